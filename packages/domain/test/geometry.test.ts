@@ -1,6 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { booleanPointInPolygon } from '@turf/boolean-point-in-polygon';
 import fc from 'fast-check';
+import geographiclib from 'geographiclib-geodesic';
 import { expect, test } from 'vitest';
 import { boundaryFigures } from '../src/geo/boundaryFigures';
 import { lengthM, ringAreaHa } from '../src/geo/geodesy';
@@ -13,6 +14,26 @@ const sample = (name: string) =>
 test.each<any>(sample('true-squares.json'))('a true square of $areaHa ha (%#)', (square) => {
   expect(Math.abs(ringAreaHa(square.ring) / square.areaHa - 1)).toBeLessThan(0.0001);
   expect(Math.abs(lengthM(square.ring) / square.perimeterM - 1)).toBeLessThan(0.0001);
+});
+
+test("an area of any size, anywhere on Earth, is within 0.1 m² of GeographicLib's", () => {
+  const { WGS84 } = geographiclib.Geodesic;
+  const between = (min: number, max: number) => fc.integer({ min, max });
+  const reaches = fc.array(between(1, 100), { minLength: 3, maxLength: 60, size: 'max' });
+  const agrees = (lon: number, lat: number, radiusM: number, percentages: number[]) => {
+    const outline = WGS84.Polygon(false);
+    const ring = percentages.map((percentage, corner) => {
+      const bearing = (360 * corner) / percentages.length;
+      const { lat2, lon2 } = WGS84.Direct(lat, lon, bearing, (radiusM * percentage) / 100);
+      outline.AddPoint(lat2!, lon2!);
+      return [lon2!, lat2!];
+    });
+    const trueM2 = Math.abs(outline.Compute(false, true).area!);
+    expect(Math.abs(ringAreaHa(ring) * 10_000 - trueM2)).toBeLessThan(0.1);
+  };
+  const radius = fc.oneof(between(1, 1_300), between(1, 20_000));
+  const property = fc.property(between(-180, 180), between(-90, 90), radius, reaches, agrees);
+  fc.assert(property, { seed: 1, numRuns: 5_000 });
 });
 
 test('each stand of North lot has its expected area, and a label inside it', () => {
