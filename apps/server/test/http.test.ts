@@ -36,6 +36,13 @@ test.each<[string, number, string, string[]?, string?]>([
   ['JSON of the wrong shape', 400, 'POST /auth/token', [JSON_TYPE], '{"grant":[1]}'],
   ['broken compression', 400, 'POST /auth/token', [JSON_TYPE, 'Content-Encoding: gzip'], '{}'],
   ['a body past the limit', 413, 'POST /auth/token', [JSON_TYPE], ' '.repeat(100_001)],
+  [
+    'a push of nothing but brackets',
+    413,
+    'POST /sync/push',
+    [JSON_TYPE],
+    `[[${'{},'.repeat(2e6)}0]]`,
+  ],
 ])('answers %s with %i in JSON', async (_name, status, start, headers, body) => {
   const reply = await send(start, headers, body);
   expect(reply.status).toBe(status);

@@ -14,7 +14,7 @@ import { returnAddresses } from './returnAddresses';
 
 const BAD_LINK = 'This sign-in link is not valid. Go back to Tallmo and choose Sign in.';
 const OVER = 'This sign-in has ended. Go back to Tallmo and choose Sign in again.';
-const SPENT = 'This code no longer works. Ask for a new one.';
+const SPENT = `This code no longer works: it lasts for ${CODE.tries} tries and ${CODE.minutes} minutes. Ask for a new one.`;
 
 const typedCode = z
   .string()
