@@ -1,13 +1,16 @@
 import { randomUUID } from 'node:crypto';
 import { kindOf } from '@tallmo/domain/records/kinds';
 import fc from 'fast-check';
-import { expect, test } from 'vitest';
-import { startMapServices } from '../../../dev/mapServices';
+import { afterAll, afterEach, expect, test } from 'vitest';
 import { callsOn, furnishedPlan, payloadsFor, send } from './support/everyRoute';
 import { change, pull, push } from './support/plans';
-import { useServer } from './support/useServer';
+import { storedData } from './support/storedData';
+import { launchWatchedServer } from './support/watchedServer';
 
-const server = useServer(startMapServices);
+const server = await launchWatchedServer();
+afterEach(server.expectUnharmed);
+afterAll(server.close);
+
 const run = { seed: 1, numRuns: Number(process.env.BAD_REQUESTS ?? 1_000), endOnFailure: true };
 const NO_TIME_LIMIT = { timeout: 0 };
 
@@ -113,27 +116,15 @@ function badCalls(scene) {
   return fc.oneof(badPath, badField, badBody, badChange);
 }
 
-/** Everything in the database but the refusals and tries that it counts. */
-async function storedData() {
-  const { rows } = await server.pool.query(
-    `SELECT md5(query_to_xml(format(
-       'SELECT t::text FROM %I t WHERE %s ORDER BY 1', tablename,
-       CASE tablename WHEN 'changes' THEN 'status <> ''rejected''' ELSE 'true' END
-     ), true, true, '')::text), tablename
-     FROM pg_tables WHERE schemaname = 'public' AND tablename <> 'rate_limits' ORDER BY tablename`,
-  );
-  return rows;
-}
-
 test(`${run.numRuns} bad requests give no 5xx and store nothing`, NO_TIME_LIMIT, async () => {
   const scene = await furnishedPlan(server);
-  const before = await storedData();
+  const before = await storedData(server.pool);
   const isAnswered = async ([route, call]) => {
     const { status, text } = await send(server.url, route, call, scene.owner);
     expect(status, text).toBeLessThan(500);
   };
   await fc.assert(fc.asyncProperty(badCalls(scene), isAnswered), run);
-  expect(await storedData()).toEqual(before);
+  expect(await storedData(server.pool)).toEqual(before);
 });
 
 test('any value in any field is stored or refused, never a fault', NO_TIME_LIMIT, async () => {

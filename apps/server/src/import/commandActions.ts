@@ -4,9 +4,10 @@ import { IMPORT_FIELDS } from '@tallmo/domain/transfer/importFields';
 import { standProperties } from '@tallmo/domain/transfer/standProperties';
 import type { ColumnChoice } from '@tallmo/domain/transfer/wire';
 import { formatCount } from '@tallmo/domain/wording/counts';
-import type { NewStand } from '../plans/newPlans';
-import { withPlanFile, type PlanFileOptions } from './planFile';
+import { commandRefusal, withHint, withPlanFile, type PlanFileOptions } from './planFile';
 import { matchName } from './reader/columnNames';
+import { readInThread } from './readInThread';
+import { readChunk } from './spool';
 
 type FileFlags = Omit<PlanFileOptions, 'map'> & { map?: string[] };
 type PlanFlags = FileFlags & { owner: string; plan: string; municipality?: string };
@@ -21,12 +22,12 @@ function columnChoice(flag: string): ColumnChoice {
 const printWarnings = (warnings: string[]) =>
   warnings.forEach((warning) => console.error(`Warning: ${warning}`));
 
-async function* featureCollection(chunks: AsyncIterable<NewStand[]>) {
+async function* featureCollection(chunks: string[]) {
   let before = '{"type":"FeatureCollection","features":[\n';
-  for await (const stands of chunks) {
-    const features = stands.map((stand) => {
-      const properties = standProperties(stand, stand.operations);
-      return JSON.stringify({ type: 'Feature', properties, geometry: stand.geometry });
+  for (const chunk of chunks) {
+    const features = (await readChunk(chunk)).map((stand) => {
+      const properties = JSON.stringify(standProperties(stand, stand.operations));
+      return `{"type":"Feature","properties":${properties},"geometry":${stand.geometry}}`;
     });
     yield before + features.join(',\n');
     before = ',\n';
@@ -35,9 +36,14 @@ async function* featureCollection(chunks: AsyncIterable<NewStand[]>) {
 }
 
 export function inspect(path: string, { map, ...flags }: FileFlags): Promise<void> {
-  return withPlanFile(path, { ...flags, map: map?.map(columnChoice) }, async (file) => {
-    printWarnings(file.warnings);
-    await pipeline(featureCollection(file.chunks), process.stdout).catch((error) => {
+  return withPlanFile(path, { ...flags, map: map?.map(columnChoice) }, async (request) => {
+    const chunks: string[] = [];
+    const { errors, warnings } = await readInThread(request, {
+      onChunk: (chunk) => chunks.push(chunk),
+    });
+    if (errors.length > 0) throw commandRefusal(errors);
+    printWarnings(warnings.map(withHint));
+    await pipeline(featureCollection(chunks), process.stdout).catch((error) => {
       // As after `| head`: the reader has had enough.
       if (error.code !== 'EPIPE') throw error;
     });

@@ -1,4 +1,5 @@
 import type { Command } from 'commander';
+import { warmThread } from './readerThreads';
 
 const withFileOptions = (command: Command) =>
   command
@@ -12,8 +13,10 @@ const withFileOptions = (command: Command) =>
       (choice: string, earlier: string[] = []) => [...earlier, choice],
     );
 
-// Loaded on demand, so that the other commands start quickly.
-const actions = () => import('./commandActions');
+function actions() {
+  warmThread();
+  return import('./commandActions');
+}
 
 export function addImportCommands(program: Command): void {
   withFileOptions(program.command('inspect'))

@@ -1,10 +1,13 @@
+import type { ImportTotals } from '@tallmo/domain/transfer/wire';
 import { email } from '@tallmo/domain/values';
 import type { Pool } from 'pg';
 import { ensureAccount } from '../auth/accounts';
 import { transaction } from '../db/pool';
 import { parseRequest } from '../http/errors';
 import { createPlan, fillPlan } from '../plans/newPlans';
-import { withPlanFile, type PlanFileOptions } from './planFile';
+import { tellServers } from '../sync/signalRelay';
+import { commandRefusal, withHint, withPlanFile, type PlanFileOptions } from './planFile';
+import { storeWhileReading, type Reading } from './storeWhileReading';
 
 export interface NewPlanOptions extends PlanFileOptions {
   /** An e-mail address. The account is made if need be. */
@@ -13,15 +16,19 @@ export interface NewPlanOptions extends PlanFileOptions {
   municipality?: string;
 }
 
-/** Imports a file as a new plan, all or nothing. `feeds` are those to announce. */
+/** Imports a file as a new plan, all or nothing. Running servers hear of it at the commit. */
 export async function importPlanFile(pool: Pool, path: string, options: NewPlanOptions) {
   const { owner, name, municipality, ...reading } = options;
   const address = parseRequest(email, owner);
-  return withPlanFile(path, reading, ({ chunks, totals, warnings }) =>
+  const store = ({ chunks }: Reading) =>
     transaction(pool, async (db) => {
       const { id } = await ensureAccount(db, address);
       const planId = await createPlan(db, id, { name, municipality });
-      return { ...totals, planId, warnings, feeds: await fillPlan(db, planId, id, chunks) };
-    }),
+      await tellServers(db, 'import', await fillPlan(db, planId, id, chunks));
+      return planId;
+    });
+  const { stored, totals, warnings } = await withPlanFile(path, reading, (request) =>
+    storeWhileReading(request, { refusal: commandRefusal, store }),
   );
+  return { ...(totals as ImportTotals), planId: stored, warnings: warnings.map(withHint) };
 }

@@ -1,5 +1,5 @@
 import { mayWrite } from '@tallmo/domain/roles';
-import type { ImportPreview } from '@tallmo/domain/transfer/wire';
+import type { Problem } from '@tallmo/domain/transfer/wire';
 import { Router, type RequestHandler, type Response } from 'express';
 import { requireUser, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
@@ -7,46 +7,59 @@ import { transaction } from '../db/pool';
 import { forbidden, unprocessable } from '../http/errors';
 import { requireMember } from '../plans/access';
 import { fillPlan } from '../plans/newPlans';
+import type { ReadRequest } from './reader/readPlan';
 import { readInThread } from './readInThread';
-import { readSpool, withScratch } from './spool';
+import { withScratch } from './spool';
+import { storeWhileReading, type Reading } from './storeWhileReading';
 import { importTurns } from './turns';
 import { receiveFiles } from './upload';
 
-interface Reading {
+interface Upload {
   planId: string;
-  preview: ImportPreview;
-  scratch: string;
+  files: ReadRequest;
+  cancel: AbortSignal;
 }
+
+const refusal = (errors: Problem[]) =>
+  unprocessable(errors.map(({ message }) => message).join('\n'));
 
 /**
  * The reply is one JSON object, sent as the work goes on: `stored` grows by the count so far, and
  * `totals` follows the commit. A reply that breaks off before the commit has changed nothing.
  */
-async function store(context: Context, { planId, preview, scratch }: Reading, response: Response) {
-  if (preview.errors.length > 0) {
-    throw unprocessable(preview.errors.map(({ message }) => message).join('\n'));
+async function importInto(context: Context, { planId, files, cancel }: Upload, response: Response) {
+  let unsent = '{"stored":[';
+  function sendProgress() {
+    if (!response.headersSent) response.type('json').set('X-Accel-Buffering', 'no');
+    response.write(unsent);
+    response.flush();
+    unsent = '';
   }
-  async function* reportingProgress() {
+  async function* reportingProgress(reading: Reading) {
     let stored = 0;
-    for await (const stands of readSpool(scratch)) {
+    for await (const stands of reading.chunks) {
       yield stands;
-      if (stored === 0) response.type('json').set('X-Accel-Buffering', 'no');
-      response.write((stored === 0 ? '{"stored":[' : ',') + (stored += stands.length));
-      response.flush();
+      unsent += (stored === 0 ? '' : ',') + (stored += stands.length);
+      // Until the files are read to their end, the reply may yet be a refusal.
+      if (reading.preview) sendProgress();
     }
   }
-  const feeds = await transaction(context.pool, (db) =>
-    fillPlan(db, planId, userOf(response).id, reportingProgress()),
-  );
+  const store = (reading: Reading) =>
+    transaction(context.pool, (db) =>
+      fillPlan(db, planId, userOf(response).id, reportingProgress(reading)),
+    );
+  const { stored: feeds, totals } = await storeWhileReading(files, { cancel, refusal, store });
   context.signals.announce(feeds);
-  response.end(`],"totals":${JSON.stringify(preview.totals)}}`);
+  unsent += `],"totals":${JSON.stringify(totals)}}`;
+  sendProgress();
+  response.end();
 }
 
 export function importRoutes(context: Context): Router {
   const { admit, inTurn } = importTurns();
 
-  const afterReading =
-    (reply: (reading: Reading, response: Response) => unknown): RequestHandler =>
+  const withUpload =
+    (reply: (upload: Upload, response: Response) => unknown): RequestHandler =>
     async (request, response) => {
       const userId = userOf(response).id;
       const planId = String(request.params.id).toLowerCase();
@@ -57,10 +70,7 @@ export function importRoutes(context: Context): Router {
       response.on('close', () => hungUp.abort());
       async function answer(scratch: string) {
         const files = await receiveFiles(request, response, scratch);
-        await inTurn(async () => {
-          const preview = await readInThread(files, hungUp.signal);
-          await reply({ planId, preview, scratch }, response);
-        });
+        await inTurn(() => reply({ planId, files, cancel: hungUp.signal }, response));
       }
       await admit(userId, () => withScratch(answer)).catch((error: Error) => {
         if (error.name !== 'AbortError') throw error;
@@ -71,11 +81,13 @@ export function importRoutes(context: Context): Router {
     .post(
       '/plans/:id/import/preview',
       requireUser(context),
-      afterReading(({ preview }, response) => response.json(preview)),
+      withUpload(async ({ files, cancel }, response) =>
+        response.json(await readInThread(files, { cancel })),
+      ),
     )
     .post(
       '/plans/:id/import',
       requireUser(context),
-      afterReading((reading, response) => store(context, reading, response)),
+      withUpload((upload, response) => importInto(context, upload, response)),
     );
 }

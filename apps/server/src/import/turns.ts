@@ -1,7 +1,7 @@
 import pLimit from 'p-limit';
 import { tooMany } from '../http/errors';
+import { IMPORTS_AT_ONCE } from './memory';
 
-const AT_ONCE = 2;
 const ADMITTED = 12;
 const ADMITTED_A_USER = 3;
 
@@ -21,6 +21,6 @@ export function importTurns() {
       await work().finally(() => admitted.splice(admitted.indexOf(userId), 1));
     },
     /** Around the reading and the storing. */
-    inTurn: pLimit(AT_ONCE),
+    inTurn: pLimit(IMPORTS_AT_ONCE),
   };
 }

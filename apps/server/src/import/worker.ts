@@ -5,6 +5,6 @@ import { readPlan, type ReadRequest } from './reader/readPlan';
 // Node 20's own decoder reads Windows-1252 as Latin-1, and so loses dashes and quotation marks.
 Object.assign(globalThis, { TextDecoder });
 
-parentPort?.on('message', async (request: ReadRequest) => {
-  parentPort?.postMessage(await readPlan(request));
-});
+const send = (message: unknown) => parentPort?.postMessage(message);
+
+parentPort?.on('message', async (request: ReadRequest) => send(await readPlan(request, send)));

@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { setTimeout as rest } from 'node:timers/promises';
 import pg from 'pg';
 import type { Logger } from 'pino';
+import type { Queryable } from '../db/pool';
 
 const CHANNEL = 'tallmo_feeds';
 const RECONNECT_MS = 1_000;
@@ -13,6 +14,13 @@ interface Listeners {
   /** Anything may have changed while the line was down. */
   reconnected(): void;
 }
+
+/** Every server but the sender wakes its polls of these feeds. */
+export const tellServers = (db: Queryable, sender: string, feeds: string[]) =>
+  db.query('SELECT pg_notify($1, unnest($2::text[]))', [
+    CHANNEL,
+    feeds.map((feed) => `${sender} ${feed}`),
+  ]);
 
 /**
  * Carries signals between the servers of one database. A lost signal only delays a poll, so
@@ -49,12 +57,12 @@ export async function openRelay(connectionString: string, log: Logger, listeners
   }
 
   async function flush() {
-    const payloads = Array.from(untold, (feed) => `${ownName} ${feed}`);
+    const feeds = [...untold];
     untold.clear();
-    if (payloads.length === 0) return;
-    await line
-      ?.query('SELECT pg_notify($1, unnest($2::text[]))', [CHANNEL, payloads])
-      .catch((error: unknown) => log.warn({ err: error }, 'could not signal other servers'));
+    if (feeds.length === 0 || !line) return;
+    await tellServers(line, ownName, feeds).catch((error: unknown) =>
+      log.warn({ err: error }, 'could not signal other servers'),
+    );
     await rest(GATHER_MS);
   }
 

@@ -1,5 +1,8 @@
 import seedrandom from 'seedrandom';
-import { expect, test } from 'vitest';
+import { expect, onTestFinished, test } from 'vitest';
+import { storedData } from '../support/storedData';
+import { launchWatchedServer } from '../support/watchedServer';
+import { emptyPlan } from './emptyPlan';
 import {
   BOUNDARIES_ZIP,
   FEATURES,
@@ -8,13 +11,11 @@ import {
   geoPackage,
   projected,
   REGISTER,
-  REGISTER_ROWS,
   rezipped,
-  workbook,
+  WORKBOOK,
   type Options,
   type TestFile,
 } from './files';
-import { emptyPlan, storedRows } from './server';
 
 const RUNS = Number(process.env.DAMAGED_IMPORTS ?? 300);
 const random = seedrandom(process.env.DAMAGED_IMPORTS_SEED ?? 'damage');
@@ -75,7 +76,6 @@ test(
   { timeout: 60_000 + RUNS * 500 },
   async () => {
     const gpkg = await geoPackage({ stands: projected().slice(5, 8) });
-    const xlsx = await workbook(REGISTER_ROWS);
     const cases: (() => [TestFile, Options?])[] = [
       () => [outside(geoJson(FEATURES.slice(5, 8)))],
       () => [misshapen()],
@@ -83,25 +83,34 @@ test(
       () => [inside(FULL_ZIP)],
       () => [outside(gpkg)],
       () => [BOUNDARIES_ZIP, { register: outside(REGISTER) }],
-      () => [BOUNDARIES_ZIP, { register: pick([inside, outside])(xlsx) }],
+      () => [BOUNDARIES_ZIP, { register: pick([inside, outside])(WORKBOOK) }],
     ];
 
-    let plan = await emptyPlan();
+    const server = await launchWatchedServer();
+    onTestFinished(server.close);
+    // Emptied after each import, so that reading all of it after each refusal stays quick.
+    async function startAfresh() {
+      await server.pool.query('TRUNCATE users, changes CASCADE');
+      return { ...(await emptyPlan(server)), before: await storedData(server.pool) };
+    }
+
+    let plan = await startAfresh();
     let refused = 0;
     for (let run = 0; run < RUNS; run++) {
-      const before = await storedRows();
       const { status, body } = await plan.importFile(...cases[run % cases.length]!());
       const outcome = `run ${run}: ${JSON.stringify(body)}`;
       expect.soft([200, 422], outcome).toContain(status);
       // A changed digit or letter leaves a valid file.
       if (status === 200) {
-        expect(body.stored.at(-1), outcome).toBe(body.totals.stands);
-        plan = await emptyPlan();
+        const { rowCount } = await server.pool.query('SELECT FROM stand_boundaries');
+        expect(rowCount, outcome).toBe(body.totals.stands);
+        plan = await startAfresh();
       } else {
         refused += 1;
-        expect(await storedRows(), outcome).toEqual(before);
+        expect(await storedData(server.pool), outcome).toEqual(plan.before);
       }
     }
     expect(refused).toBeGreaterThan(RUNS / 2);
+    await server.expectUnharmed();
   },
 );

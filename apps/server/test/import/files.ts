@@ -10,8 +10,7 @@ import wkx from 'wkx';
 import writeWorkbook from 'write-excel-file/node';
 import { inRoot } from '../../../../dev/paths';
 import { readInThread } from '../../src/import/readInThread';
-import { readSpool, withScratch } from '../../src/import/spool';
-import type { NewStand } from '../../src/plans/newPlans';
+import { standsInChunk, withScratch } from '../../src/import/spool';
 
 export type TestFile = [name: string, content: string | Uint8Array];
 
@@ -41,11 +40,11 @@ export const feature = (geometry: unknown, properties = {}) => ({
   geometry,
 });
 
-export function projected(definition = '+proj=utm +zone=33 +ellps=GRS80') {
+export function projected(features = FEATURES, definition = '+proj=utm +zone=33 +ellps=GRS80') {
   const { forward } = proj4('WGS84', definition);
   const project = (part: any[]): unknown =>
     Array.isArray(part[0]) ? part.map(project) : forward(part);
-  return FEATURES.map(({ geometry, properties }) =>
+  return features.map(({ geometry, properties }) =>
     feature({ ...geometry, coordinates: project(geometry.coordinates) }, properties),
   );
 }
@@ -56,6 +55,13 @@ export function rezipped([name, bytes]: TestFile, change: (entries: Entries) => 
   const entries = unzipSync(bytes as Uint8Array);
   change(entries);
   return [name, zipSync(entries, { level: 1 })];
+}
+
+/** The zip, with another unpacked size in its first file's entry. */
+export function claiming(bytes: number, zip: Uint8Array): Buffer {
+  const changed = Buffer.from(zip);
+  changed.writeUInt32LE(bytes, changed.indexOf('PK\x01\x02') + 24);
+  return changed;
 }
 
 export async function workbook(rows: string[][]): Promise<TestFile> {
@@ -91,6 +97,9 @@ export const geoPackage = (layers: Record<string, any[]>, epsg = 3006) =>
     return ['plan.gpkg', await readFile(join(scratch, 'plan'))];
   });
 
+export const GEOPACKAGE = await geoPackage({ stands: projected() });
+export const WORKBOOK = await workbook(REGISTER_ROWS);
+
 export type Options = ImportOptions & { register?: TestFile };
 
 /** Runs the reader as the server and the commands do. */
@@ -101,10 +110,10 @@ export const read = (file: TestFile, { register, ...options }: Options = {}) =>
       return { name, path: join(scratch, name) };
     }
     const files = { boundaries: await saved(file), register: register && (await saved(register)) };
-    const preview = await readInThread({ ...options, ...files, scratch });
-    const stands: NewStand[] = [];
-    if (preview.errors.length === 0)
-      for await (const chunk of readSpool(scratch)) stands.push(...chunk);
+    const chunks: string[] = [];
+    const onChunk = (path: string) => chunks.push(path);
+    const preview = await readInThread({ ...options, ...files, scratch }, { onChunk });
+    const stands = (await Promise.all(chunks.map(standsInChunk))).flat();
     const words = (problems: { message: string }[]) => problems.map((p) => p.message).join('\n');
     return { ...preview, stands, error: words(preview.errors), warning: words(preview.warnings) };
   });

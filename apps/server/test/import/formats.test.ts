@@ -5,9 +5,11 @@ import Papa from 'papaparse';
 import { describe, expect, test } from 'vitest';
 import {
   BOUNDARIES_ZIP,
+  FEATURES,
   FULL_ZIP,
   GEOJSON,
   geoJson,
+  GEOPACKAGE,
   geoPackage,
   northLotPath,
   projected,
@@ -59,6 +61,15 @@ describe('North lot', () => {
     });
   });
 
+  test.each(['utf-8', 'utf-16le', 'utf-16be', 'windows-1252'])(
+    'is the same as GeoJSON in %s, over many megabytes',
+    async (encoding) => {
+      const spread = String(GEOJSON[1]).replaceAll('[', `${' '.repeat(2_000)}[`);
+      const bytes = iconv.encode(spread, encoding, { addBOM: true });
+      expect((await read(['plan.geojson', bytes])).stands).toEqual(NORTH_LOT);
+    },
+  );
+
   test('is the same as a zipped shapefile', async () =>
     expectSame(await read(FULL_ZIP), WITHOUT_OPERATIONS));
 
@@ -76,8 +87,7 @@ describe('North lot', () => {
   test('is the same as boundaries and a register', async () =>
     expectSame(await read(BOUNDARIES_ZIP, { register: REGISTER }), WITHOUT_OPERATIONS));
 
-  test('is the same as a GeoPackage', async () =>
-    expectSame(await read(await geoPackage({ stands: projected() })), NORTH_LOT));
+  test('is the same as a GeoPackage', async () => expectSame(await read(GEOPACKAGE), NORTH_LOT));
 
   test.each(['urn:ogc:def:crs:EPSG::3006', 'urn:ogc:def:crs:EPSG:6.6:3006', 'epsg:3006'])(
     'is the same with the crs member %s',
@@ -90,7 +100,9 @@ describe('North lot', () => {
   test("lands within a metre from RT 90, by the mapping authority's direct projection", async () => {
     const direct =
       '+proj=tmerc +lon_0=15.80628452944445 +k=1.00000561024 +x_0=1500064.274 +y_0=-667.711';
-    const { stands } = await read(geoJson(projected(`${direct} +ellps=GRS80`)), { crs: '3021' });
+    const { stands } = await read(geoJson(projected(FEATURES, `${direct} +ellps=GRS80`)), {
+      crs: '3021',
+    });
     const corner = (stand: any): number[] => stand.geometry.coordinates[0][0];
     expect(corner(stands[0])).toEqual(corner(NORTH_LOT[0]).map((d) => expect.closeTo(d, 5)));
   });

@@ -4,19 +4,21 @@ import { expect, test } from 'vitest';
 import { square } from '../support/plans';
 import {
   BOUNDARIES_ZIP,
+  claiming,
   feature,
   FULL_ZIP,
   GEOJSON,
   geoJson,
+  GEOPACKAGE,
   geoPackage,
   projected,
   read,
   REGISTER,
-  REGISTER_ROWS,
   rezipped,
-  workbook,
+  WORKBOOK,
   type TestFile,
 } from './files';
+import { shapefile } from './shapefile';
 
 const cutOff = ([name, content]: TestFile): TestFile => [
   name,
@@ -57,17 +59,17 @@ test('a cut-off file is refused, in every format', async () => {
   const parts = ['avdelningar.shp', 'avdelningar.dbf'].map((name) =>
     rezipped(FULL_ZIP, (entries) => (entries[name] = entries[name]!.slice(0, -200))),
   );
-  const wholes = [GEOJSON, FULL_ZIP, await geoPackage({ stands: projected() })];
+  const wholes = [GEOJSON, FULL_ZIP, GEOPACKAGE];
   for (const file of [...wholes.map(cutOff), ...parts]) {
     expect((await read(file)).error).toContain('is cut off');
   }
-  for (const register of [REGISTER, await workbook(REGISTER_ROWS)].map(cutOff)) {
+  for (const register of [REGISTER, WORKBOOK].map(cutOff)) {
     expect((await read(BOUNDARIES_ZIP, { register })).error).toContain('is cut off');
   }
 });
 
 test('a file of another kind is told which kinds are read', async () => {
-  for (const file of [REGISTER, await workbook(REGISTER_ROWS)]) {
+  for (const file of [REGISTER, WORKBOOK]) {
     expect((await read(file)).error).toContain('Use GeoJSON, a zipped shapefile or a GeoPackage');
   }
   expect((await read(GEOJSON, { register: FULL_ZIP })).error).toContain('as CSV or xlsx');
@@ -78,8 +80,7 @@ test.each([
   [600e6, 'unpacks to 600 MB'],
   [1_000, 'unpacks to more than it claims'],
 ])('a zip or workbook that claims %i bytes is held to the limit', async (claimed, cause) => {
-  const bomb = Buffer.from(zipSync({ 'xl/workbook.xml': new Uint8Array(5e6) }));
-  bomb.writeUInt32LE(claimed, bomb.indexOf('PK\x01\x02') + 24);
+  const bomb = claiming(claimed, zipSync({ 'xl/workbook.xml': new Uint8Array(5e6) }));
   const wanted = `${cause}. An import can be at most 500 MB unpacked.`;
   expect((await read(['bomb.zip', bomb])).error).toContain(wanted);
   expect((await read(GEOJSON, { register: ['bomb.xlsx', bomb] })).error).toContain(wanted);
@@ -88,9 +89,30 @@ test.each([
 test('the other limits are named', async () => {
   const many = Array(LIMITS.planStands + 1).fill(feature(square()));
   expect((await read(geoJson(many))).error).toContain('A plan can have at most 100,000');
-  const ring = Array(LIMITS.geometryPoints + 1).fill([15, 60]);
-  const { error } = await read(geoJson([feature({ type: 'Polygon', coordinates: [ring] })]));
-  expect(error).toBe('plan.geojson, row 1: a boundary can have at most 50,000 points.');
   const large = await read(['large.zip', Buffer.alloc(LIMITS.importBytes + 1)]);
   expect(large.error).toBe('An import can be at most 100 MB.');
+});
+
+test('a boundary of too many points is found before any stand is read, in every format', async () => {
+  const ring = Array(LIMITS.geometryPoints + 1).fill([15, 60]);
+  const stands = [
+    feature(square(), { age: 'old' }),
+    feature({ type: 'Polygon', coordinates: [ring] }, { age: '1' }),
+  ];
+  for (const file of [geoJson(stands), await geoPackage({ stands }), await shapefile(stands)]) {
+    expect((await read(file)).error).toMatch(
+      /^\S+, row 2: a boundary can have at most 50,000 points.$/,
+    );
+  }
+});
+
+test("a workbook's rows are counted from its header", async () => {
+  const endingAt = (row: number) =>
+    rezipped(WORKBOOK, (entries) => {
+      const xml = String(Buffer.from(entries['xl/worksheets/sheet1.xml']!));
+      const moved = xml.replace(/(?<= r="[A-Z]*)30"/g, `${row}"`);
+      entries['xl/worksheets/sheet1.xml'] = Buffer.from(moved);
+    });
+  expect((await read(BOUNDARIES_ZIP, { register: endingAt(100_001) })).error).toBe('');
+  expect((await read(BOUNDARIES_ZIP, { register: endingAt(100_002) })).error).toContain('100,000');
 });

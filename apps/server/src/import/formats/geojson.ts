@@ -1,8 +1,14 @@
+import { stat } from 'node:fs/promises';
 import { LIMITS } from '@tallmo/domain/limits';
+import { sumOf } from '@tallmo/domain/sumOf';
+import { ensureString } from 'ensure-string';
 import { z } from 'zod';
 import { damaged, Refusal } from '../problems';
-import { limitColumns, limitStands, tooManyPoints, type Layer, type SourceFile } from './table';
-import { readText } from './text';
+import { fileBytes, type Span } from './fileBytes';
+import { findPieces, pieceAt, type Piece } from './jsonPieces';
+import { limitColumns, limitPoints, limitStands, tooManyPoints } from './table';
+import type { Layer, Row, SourceFile } from './table';
+import { withNarrowText } from './text';
 
 /** Room for the most points that a boundary can have, however widely they are indented. */
 const MAX_PARSED_LENGTH = LIMITS.geometryPoints * 200;
@@ -10,8 +16,7 @@ const MAX_PARSED_LENGTH = LIMITS.geometryPoints * 200;
 /** Marks a column that an export put under `otherColumns`, so that it fills no field. */
 export const SET_APART = 'otherColumns.';
 
-const [QUOTE, BACKSLASH, OPEN, CLOSE, OPEN_LIST, CLOSE_LIST] = Buffer.from('"\\{}[]');
-const MAX_NESTING = 100;
+const GEOMETRY_KEY = /[{,]\s*"geometry"\s*:\s*$/;
 
 const object = z.record(z.string(), z.unknown());
 const documentShape = z.discriminatedUnion('type', [
@@ -22,42 +27,6 @@ const documentShape = z.discriminatedUnion('type', [
   }),
   z.object({ type: z.literal('Feature'), crs: z.tuple([z.int()]).nullish() }),
 ]);
-
-/**
- * Cuts out each object directly inside the outermost one, and leaves `[its index]` in its place.
- * Features can then be counted, and parsed one by one: a whole large file would take ten times
- * its size as arrays, in one call that a thread's memory cap can't interrupt.
- */
-function cutUp(text: string, file: string) {
-  const pieces: string[] = [];
-  let frame = '';
-  let [depth, nesting, mark] = [0, 0, 0];
-  for (let at = 0; at < text.length; at++) {
-    const code = text.charCodeAt(at);
-    if (code === CLOSE || code === CLOSE_LIST) nesting--;
-    if ((code === OPEN || code === OPEN_LIST) && ++nesting > MAX_NESTING) {
-      throw damaged(file, 'its JSON is nested too deeply');
-    }
-    if (code === QUOTE) {
-      while (++at < text.length && text.charCodeAt(at) !== QUOTE) {
-        if (text.charCodeAt(at) === BACKSLASH) at++;
-      }
-    } else if (code === OPEN && ++depth === 2) {
-      frame += `${text.slice(mark, at)}[${pieces.length}]`;
-      mark = at;
-    } else if (code === CLOSE && --depth === 1) {
-      pieces.push(text.slice(mark, (mark = at + 1)));
-      if (pieces.length > 2 * LIMITS.planStands) limitStands(file, pieces.length);
-    }
-  }
-  if (depth > 0) throw damaged(file, 'its JSON ends too early');
-  return { frame: frame + text.slice(mark), pieces };
-}
-
-function pointsIn(coordinates: unknown): number {
-  if (!Array.isArray(coordinates) || !Array.isArray(coordinates[0])) return 1;
-  return coordinates.reduce((sum: number, part) => sum + pointsIn(part), 0);
-}
 
 function crsName(member: Record<string, unknown>): string {
   const { name, code, href } = Object(member.properties) as Record<string, unknown>;
@@ -75,11 +44,20 @@ function* columnsOf(properties: unknown): Iterable<[string, unknown]> {
   }
 }
 
-export async function readGeoJson({ path, name: file }: SourceFile): Promise<Layer> {
+/** Features are parsed one by one, from the disk: a whole file would take ten times its size. */
+export async function readGeoJson(given: SourceFile, scratch: string): Promise<Layer> {
+  const source = await withNarrowText(given, scratch);
+  const { path, name: file } = source;
+  const [{ size }, pieces] = await Promise.all([stat(path), findPieces(source)]);
+  const bytes = fileBytes(path);
   const notFeatures = new Refusal(`${file} is JSON, but not a GeoJSON FeatureCollection.`);
 
-  function parse(json = '', line?: number): Record<string, unknown> {
-    if (json.length > MAX_PARSED_LENGTH) throw line ? tooManyPoints(file, line) : notFeatures;
+  function textOf([start, end]: Span, line?: number): string {
+    if (end - start > MAX_PARSED_LENGTH) throw line ? tooManyPoints(file, line) : notFeatures;
+    return ensureString(bytes(start, end));
+  }
+
+  function parse(json: string, line?: number): Record<string, unknown> {
     try {
       return JSON.parse(json);
     } catch {
@@ -87,33 +65,48 @@ export async function readGeoJson({ path, name: file }: SourceFile): Promise<Lay
     }
   }
 
-  const text = await readText(path);
-  const { frame, pieces } = cutUp(text, file);
-  const root = documentShape.safeParse(parse(frame)).data;
+  /** The outermost object, with `[its index]` in the place of each piece. */
+  function frame() {
+    if (size - sumOf(pieces, ({ start, end }) => end - start) > MAX_PARSED_LENGTH)
+      throw notFeatures;
+    const gapBefore = (index: number) =>
+      bytes(pieces[index - 1]?.end ?? 0, pieces[index]?.start ?? size).toString();
+    const start = pieces.map((_, index) => `${gapBefore(index)}[${index}]`).join('');
+    return parse((start + gapBefore(pieces.length)).trimStart());
+  }
+
+  function pieceNumbered([index]: [number]): Piece {
+    if (!pieces[index]) throw notFeatures;
+    return pieces[index];
+  }
+
+  const whole = ({ start, end }: Piece, line?: number) => parse(textOf([start, end], line), line);
+
+  function propertiesOf(feature: Piece, line: number) {
+    const head = textOf([feature.start, feature.bulkStart], line);
+    if (!GEOMETRY_KEY.test(head.slice(-100))) return whole(feature, line).properties;
+    return parse(`${head}null${textOf([feature.bulkEnd, feature.end], line)}`, line).properties;
+  }
+
+  const root = documentShape.safeParse(frame()).data;
   if (!root) throw notFeatures;
-  const features = root.type === 'Feature' ? [text] : root.features.map(([index]) => pieces[index]);
+  const features = root.type === 'Feature' ? [pieceAt(0, size)] : root.features.map(pieceNumbered);
+  const shapeOf = ({ line }: Pick<Row, 'line'>) =>
+    whole(features[line - 1] as Piece, line).geometry;
   limitStands(file, features.length);
-  // Looked for first, so that the refusal does not wait for all the stands before it.
-  for (const [index, json = ''] of features.entries()) {
-    if (json.length < LIMITS.geometryPoints * '[0,0],'.length) continue;
-    const { coordinates } = Object(parse(json, index + 1).geometry);
-    if (pointsIn(coordinates) > LIMITS.geometryPoints) throw tooManyPoints(file, index + 1);
+  for (const [index, { lists }] of features.entries()) {
+    if (lists > LIMITS.geometryPoints) limitPoints(file, index + 1, shapeOf({ line: index + 1 }));
   }
 
   const columns = new Map<string, number>();
-  const rows = features.map((json, index) => {
+  const rows = features.map((feature, index) => {
     const cells: unknown[] = [];
-    for (const [name, value] of columnsOf(parse(json, index + 1).properties)) {
+    for (const [name, value] of columnsOf(propertiesOf(feature, index + 1))) {
       if (!columns.has(name)) limitColumns(file, columns.set(name, columns.size).size);
       cells[columns.get(name) as number] = value;
     }
     return { line: index + 1, cells };
   });
-  return {
-    file,
-    columns: [...columns.keys()],
-    rows,
-    crs: root.crs ? crsName(parse(pieces[root.crs[0]])) : undefined,
-    shapeOf: ({ line }) => parse(features[line - 1], line).geometry,
-  };
+  const crs = root.crs ? crsName(whole(pieceNumbered(root.crs))) : undefined;
+  return { file, columns: [...columns.keys()], rows, crs, shapeOf };
 }

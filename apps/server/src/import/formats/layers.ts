@@ -7,15 +7,11 @@ const FORMATS = 'GeoJSON, a zipped shapefile or a GeoPackage';
 
 // Each format's libraries load when a file needs them, which keeps a small import quick.
 async function zippedLayers(zip: SourceFile, scratch: string, problems: Problems) {
-  const [{ unzip }, { shapefileLayer }] = await Promise.all([
-    import('./zip'),
-    import('./shapefile'),
-  ]);
-  const files = await unzip(zip, scratch);
+  const files = await (await import('./zip')).unzip(zip, scratch);
   const layers: LayerChoice[] = [];
   for (const file of files) {
     if (/\.shp$/i.test(file.name)) {
-      layers.push(await shapefileLayer(file, files, problems));
+      layers.push((await import('./shapefile')).shapefileLayer(file, files, problems));
     } else if (/\.(gpkg|(geo)?json)$/i.test(file.name)) {
       layers.push(...((await unzippedLayers(file, scratch)) ?? []));
     } else if (/\.(csv|xlsx)$/i.test(file.name)) {
@@ -32,7 +28,7 @@ async function unzippedLayers(file: SourceFile, scratch: string) {
   const kind = await fileKind(file);
   if (kind === 'sqlite') return (await import('./geopackage')).geoPackageLayers(file, scratch);
   if (kind !== 'json') return undefined;
-  return [{ name: file.name, mayHoldPolygons: true, open: () => readGeoJson(file) }];
+  return [{ name: file.name, mayHoldPolygons: true, open: () => readGeoJson(file, scratch) }];
 }
 
 /** The layers that could be the stands: those of polygons, or else the first, to be refused. */

@@ -1,4 +1,5 @@
 import { meantText } from '@tallmo/domain/transfer/registerCsv';
+import { READER_MB } from '../memory';
 import { Refusal } from '../problems';
 import { distinctNames, isBlank, limitColumns, limitStands, type Row, type Table } from './table';
 
@@ -6,6 +7,17 @@ export const HEADER_SEARCH_ROWS = 50;
 
 export type KnowsColumn = (name: string) => boolean;
 type Grid = readonly unknown[][];
+
+/** A register's text is held whole, in several copies that the thread's memory cap can't stop. */
+const MAX_TEXT_MB = Math.floor(READER_MB / 2.5);
+
+export function limitBulk(file: string, textBytes: number) {
+  if (textBytes <= MAX_TEXT_MB * 1e6) return;
+  throw new Refusal(
+    `${file} is too large: this machine's memory holds a register of ${MAX_TEXT_MB} MB unpacked. ` +
+      'Remove the columns that you do not need.',
+  );
+}
 
 const isWords = (cell: unknown): cell is string => typeof cell === 'string' && /\p{L}/u.test(cell);
 

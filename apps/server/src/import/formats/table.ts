@@ -1,5 +1,6 @@
 import { TOO_MANY_POINTS } from '@tallmo/domain/geo/geometry';
 import { LIMITS } from '@tallmo/domain/limits';
+import { sumOf } from '@tallmo/domain/sumOf';
 import { grouped } from '@tallmo/domain/values';
 import { Refusal } from '../problems';
 
@@ -36,6 +37,8 @@ export interface LayerChoice {
 }
 
 export const MAX_COLUMNS = 255;
+/** In a binary format: points of four numbers, and room for the heads of their rings. */
+export const MAX_SHAPE_BYTES = LIMITS.geometryPoints * 40;
 
 export const isBlank = (cell: unknown) =>
   cell == null || (typeof cell === 'string' && cell.trim() === '');
@@ -53,6 +56,19 @@ export function limitColumns(file: string, count: number) {
 
 export const tooManyPoints = (file: string, line: number) =>
   new Refusal(`${file}, row ${line}: a boundary ${TOO_MANY_POINTS}.`);
+
+function pointsIn(part: unknown): number {
+  if (!Array.isArray(part)) {
+    const { coordinates, geometries } = Object(part) as Record<string, unknown>;
+    return coordinates || geometries ? pointsIn(coordinates ?? geometries) : 0;
+  }
+  return typeof part[0]?.[0] === 'number' ? part.length : sumOf(part, pointsIn);
+}
+
+/** A format tries its largest shapes first, so that a refusal does not wait for all before it. */
+export function limitPoints(file: string, line: number, shape: unknown) {
+  if (pointsIn(shape) > LIMITS.geometryPoints) throw tooManyPoints(file, line);
+}
 
 /** Names the nameless, and tells twins apart as "Name" and "Name (2)". */
 export function distinctNames(headers: string[]): string[] {

@@ -1,4 +1,24 @@
-import { readFile } from 'node:fs/promises';
+import { mkdtemp, writeFile } from 'node:fs/promises';
+import { join } from 'node:path';
+import { Readable } from 'node:stream';
+import { TextDecoderStream } from 'node:stream/web';
+import { getBOMEncoding } from '@exodus/bytes/encoding-lite.js';
 import { ensureString } from 'ensure-string';
+import { fileBytes, streamOf } from './fileBytes';
+import type { SourceFile } from './table';
 
-export const readText = async (path: string) => ensureString(await readFile(path));
+const SHORT_TEXT_BYTES = 100_000;
+
+/** A file that should hold a line or two, such as a .prj. */
+export const readShortText = ({ path }: SourceFile) =>
+  ensureString(fileBytes(path)(0, SHORT_TEXT_BYTES));
+
+/** The file, or a copy in UTF-8 if it is in UTF-16, so that each mark in it is one byte. */
+export async function withNarrowText(file: SourceFile, scratch: string): Promise<SourceFile> {
+  const encoding = getBOMEncoding(fileBytes(file.path)(0, 2));
+  if (!encoding) return file;
+  const path = join(await mkdtemp(join(scratch, 'text-')), 'copy');
+  const decoder = new TextDecoderStream(encoding);
+  await writeFile(path, Readable.toWeb(streamOf(file.path)).pipeThrough(decoder));
+  return { ...file, path };
+}

@@ -1,5 +1,5 @@
 import { createWriteStream } from 'node:fs';
-import { mkdtemp } from 'node:fs/promises';
+import { mkdtemp, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { PassThrough } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
@@ -9,6 +9,7 @@ import { sumOf } from '@tallmo/domain/sumOf';
 import { grouped } from '@tallmo/domain/values';
 import yauzl, { type Entry, type ZipFile } from 'yauzl';
 import { blame, damaged, Refusal } from '../problems';
+import { STEP_BYTES, streamOf } from './fileBytes';
 import type { SourceFile } from './table';
 
 const MAX_ENTRIES = 2_000;
@@ -33,26 +34,28 @@ async function entriesOf(zip: ZipFile, name: string): Promise<Entry[]> {
   return entries;
 }
 
-async function extract(zip: ZipFile, entry: Entry, path: string, zipName: string) {
+async function extract(zip: ZipFile, entry: Entry, path: string, file: SourceFile) {
   if (!entry.canDecodeFileData()) {
-    throw new Refusal(`${zipName} is packed in a way that can't be read. Zip its files again.`);
+    throw new Refusal(`${file.name} is packed in a way that can't be read. Zip its files again.`);
   }
   // Stopping at the size that the header gives lets no false header past the limit.
   async function* checked(content: AsyncIterable<Buffer>) {
     let [bytes, checksum] = [0, 0];
     for await (const chunk of content) {
       if ((bytes += chunk.length) > entry.uncompressedSize) {
-        throw new Refusal(`${zipName} unpacks to more than it claims. ${UNPACKED_LIMIT}`);
+        throw new Refusal(`${file.name} unpacks to more than it claims. ${UNPACKED_LIMIT}`);
       }
       checksum = crc32(chunk, checksum);
       yield chunk;
     }
-    if (checksum !== entry.crc32) throw damaged(zipName, `${entry.fileName} fails its checksum`);
+    if (checksum !== entry.crc32) throw damaged(file.name, `${entry.fileName} fails its checksum`);
   }
-  // yauzl would inflate it too, but in small chunks, which is slow.
-  const packed = await zip.openReadStreamPromise(entry, { decodeFileData: false });
+  if (entry.compressedSize === 0 && entry.crc32 === 0) return writeFile(path, '');
+  // yauzl would read and inflate it too, but in small chunks, which is slow.
+  const { fileDataStart: start } = await zip.readLocalFileHeaderPromise(entry, { minimal: true });
+  const packed = streamOf(file.path, { start, end: start + entry.compressedSize - 1 });
   const unpack = entry.isCompressed()
-    ? createInflateRaw({ chunkSize: 2 ** 20 })
+    ? createInflateRaw({ chunkSize: STEP_BYTES })
     : new PassThrough();
   await pipeline(packed, unpack, checked, createWriteStream(path));
 }
@@ -66,7 +69,7 @@ export async function unzip(file: SourceFile, scratch: string): Promise<SourceFi
     const files: SourceFile[] = [];
     for (const entry of await entriesOf(zip, file.name)) {
       const path = join(folder, String(files.length));
-      await extract(zip, entry, path, file.name);
+      await extract(zip, entry, path, file);
       files.push({ path, name: entry.fileName });
     }
     return files.filter(({ name }) => !FOLDER_OR_HIDDEN.test(name));

@@ -1,7 +1,5 @@
 import { roundDegrees, type Boundary, type LonLat } from '@tallmo/domain/geo/geometry';
-import { LIMITS } from '@tallmo/domain/limits';
-import { sumOf } from '@tallmo/domain/sumOf';
-import { tooManyPoints, type Layer, type Row } from '../formats/table';
+import { limitPoints, type Layer, type Row } from '../formats/table';
 import { damaged, Refusal } from '../problems';
 import { DEGREES, type CoordinateSystem } from './crs';
 
@@ -67,8 +65,7 @@ export function boundaryReader(layer: Layer, system: CoordinateSystem | undefine
     const parts = (polygonsIn(shape) as LonLat[][][])
       .map((rings) => rings.filter((ring) => ring.length !== 0).map((r) => ringOf(r, row.line)))
       .filter((rings) => rings.length > 0);
-    const points = sumOf(parts.flat(), (ring) => ring.length);
-    if (points > LIMITS.geometryPoints) throw tooManyPoints(layer.file, row.line);
+    limitPoints(layer.file, row.line, parts);
 
     const type = String(shape?.type);
     if (!parts[0])

@@ -75,29 +75,39 @@ export function joinRegister(stands: RowReader, register: RowReader, problems: P
     throw new Refusal(`No stand number in ${register.file} is also in ${stands.file}.`, 'map');
   }
 
-  const values = register.valuesOf([...rowsByKey.values()].flat());
-  const joined = new Map<Row, RowValues>();
-  for (const [key, standRows] of standsByKey) {
-    const [first, ...more] = rowsByKey.get(key) ?? [];
-    let merged = first && values.get(first);
+  for (const row of stands.rows) {
+    if (rowsByKey.has(keyOf(stands, row))) continue;
+    const name = stands.numberOf(row) ?? `row ${row.line}`;
+    problems.list(`Stands with no row in ${register.file}`, name);
+  }
+
+  const valuesOf = register.valuesAmong([...rowsByKey.values()].flat());
+  function merge([first, ...more]: [Row, ...Row[]]): RowValues {
+    let merged = valuesOf(first);
     for (const row of more) {
-      const both = `${register.file}, rows ${first?.line} and ${row.line}`;
+      const both = `${register.file}, rows ${first.line} and ${row.line}`;
       const stand = `stand ${register.numberOf(row)}`;
       if (more.length >= MAX_ROWS_A_STAND) {
         throw new Refusal(`${both} are among ${more.length + 1} for ${stand}.`, 'map');
       }
-      const next = mergeValues(merged as RowValues, values.get(row) as RowValues);
+      const next = mergeValues(merged, valuesOf(row));
       if (next.clashes.length > 0) {
         const differing = next.clashes.join(', ');
         problems.error(`${both} are both ${stand}, but differ in ${differing}. Number them apart.`);
       }
       merged = next.values;
     }
-    for (const row of standRows) {
-      const name = stands.numberOf(row) ?? `row ${row.line}`;
-      if (merged) joined.set(row, merged);
-      else problems.list(`Stands with no row in ${register.file}`, name);
-    }
+    return merged;
   }
-  return joined;
+
+  // Rows that several stands share are read once, so that a fault in them is named once.
+  const shared = new Map<Row[], RowValues>();
+  return (standRow: Row): RowValues | undefined => {
+    const key = keyOf(stands, standRow);
+    const rows = rowsByKey.get(key);
+    if (!rows) return undefined;
+    const values = shared.get(rows) ?? merge(rows as [Row, ...Row[]]);
+    if (standsByKey.get(key)?.length !== 1) shared.set(rows, values);
+    return values;
+  };
 }

@@ -25,6 +25,8 @@ export interface ReadRequest extends ImportOptions {
   scratch: string;
 }
 
+type OnChunk = (path: string) => void;
+
 async function checkSize(files: SourceFile[]) {
   let bytes = 0;
   for (const { path, name } of files) {
@@ -55,7 +57,12 @@ async function matchTables(layer: Layer, request: ReadRequest, problems: Problem
 }
 
 /** Fills `preview` step by step, so that a refusal still shows how far the reading came. */
-async function read(request: ReadRequest, preview: ImportPreview, problems: Problems) {
+async function read(
+  request: ReadRequest,
+  preview: ImportPreview,
+  problems: Problems,
+  onChunk: OnChunk,
+) {
   await checkSize([request.boundaries, request.register ?? []].flat());
   const layers = await findLayers(request.boundaries, request.scratch, problems);
   preview.layers = layers.map(({ name }) => name);
@@ -78,15 +85,17 @@ async function read(request: ReadRequest, preview: ImportPreview, problems: Prob
     problems,
   );
   const { add, summary } = summariser(layer.rows.length);
-  writeSpool(request.scratch, stands, add);
+  for (const path of writeSpool(request.scratch, stands, add)) {
+    if (problems.errors.length === 0) onChunk(path);
+  }
   Object.assign(preview, summary, { crsName: (system ?? DEGREES).name });
 }
 
-/** The one reader. Unless the preview has errors, the stands are in the scratch folder's spool. */
-export async function readPlan(request: ReadRequest): Promise<ImportPreview> {
+/** The one reader. Unless the preview has errors, `onChunk` has been given all the stands. */
+export async function readPlan(request: ReadRequest, onChunk: OnChunk): Promise<ImportPreview> {
   const problems = new Problems();
   const preview: ImportPreview = { errors: [], warnings: [], layers: [], files: [], outlines: [] };
-  await read(request, preview, problems).catch((error: unknown) => {
+  await read(request, preview, problems, onChunk).catch((error: unknown) => {
     if (!(error instanceof Refusal)) throw error;
     preview.errors.push({ message: error.message, settledBy: error.settledBy });
   });

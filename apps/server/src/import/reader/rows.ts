@@ -84,24 +84,37 @@ export function rowReader(table: MatchedTable, problems: Problems) {
   // The lot is no field of a stand, so it stays among the other columns.
   const used = new Set(indexesOf([...match.keys()].filter((f) => !/^(lot|plannedYear)$/.test(f))));
 
+  const otherNames = columns.map((column) =>
+    column.startsWith(SET_APART) ? column.slice(SET_APART.length) : column,
+  );
+
   function othersOf(row: Row, skipped: number | undefined): OtherColumn[] {
-    return columns.flatMap((column, index): OtherColumn[] => {
+    const indexes = [...columns.keys()].filter(
+      (index) => row.cells[index] !== undefined && !used.has(index) && index !== skipped,
+    );
+    function otherAt(index: number) {
       const cell = row.cells[index];
-      if (cell === undefined || used.has(index) || index === skipped) return [];
-      const name = column.startsWith(SET_APART) ? column.slice(SET_APART.length) : column;
       const value = cell && typeof cell === 'object' ? JSON.stringify(cell) : cell;
-      const check = () => accepted(checkField('stand', 'otherColumns', { [name]: value }), cell);
-      return attempt(row, [index], check) ? [[name, value as OtherColumn[1]]] : [];
-    });
+      return [otherNames[index], value] as OtherColumn;
+    }
+    const check = (...others: OtherColumn[]) =>
+      checkField('stand', 'otherColumns', Object.fromEntries(others));
+    const isSound = (index: number) =>
+      attempt(row, [index], () => accepted(check(otherAt(index)), row.cells[index]));
+    // One check of them all is far quicker. One for each is needed only to name a fault's column.
+    const all = indexes.map(otherAt);
+    return check(...all).ok ? all : indexes.filter(isSound).map(otherAt);
   }
 
-  /** Only the rows that become stands are read, since a register also has totals and footnotes. */
-  function valuesOf(standRows: Row[]): Map<Row, RowValues> {
-    const mixes = standRows.map(sharesOf);
-    const whole = scaleOf(mixes.filter((shares) => shares !== null));
-    const values = new Map<Row, RowValues>();
-    for (const [index, row] of standRows.entries()) {
-      const shares = mixes[index];
+  /**
+   * Only the rows that become stands are read, since a register also has totals and footnotes.
+   * A row's values are made when asked for, since they take ten times the memory of its cells.
+   */
+  function valuesAmong(standRows: Row[]): (row: Row) => RowValues {
+    const mixes = new Map(standRows.map((row) => [row, sharesOf(row)]));
+    const whole = scaleOf([...mixes.values()].filter((shares) => shares !== null));
+    return (row) => {
+      const shares = mixes.get(row);
       const species = shares && attempt(row, mixIndexes, () => toPercentages(shares, whole));
       if (species?.adjusted) {
         problems.list(`Rows of ${file} whose species were adjusted to total 100 %`, `${row.line}`);
@@ -127,9 +140,8 @@ export function rowReader(table: MatchedTable, problems: Problems) {
         comment: text(row, 'comment'),
       };
       const operations = read(row, 'operations', (cell) => operationsIn(cell, rowYear)) ?? [];
-      values.set(row, { fields, operations, others: othersOf(row, yearColumn) });
-    }
-    return values;
+      return { fields, operations, others: othersOf(row, yearColumn) };
+    };
   }
 
   const numbers = new Map(rows.map((row) => [row, text(row, 'number')]));
@@ -137,6 +149,6 @@ export function rowReader(table: MatchedTable, problems: Problems) {
     ...table,
     numberOf: (row: Row) => numbers.get(row) ?? null,
     lotOf: (row: Row) => read(row, 'lot', (cell) => JSON.stringify(cell).replaceAll('"', '')),
-    valuesOf,
+    valuesAmong,
   };
 }

@@ -50,7 +50,7 @@ export function* standsOf(
   const leftOut: [NoBoundary, Row][] = [];
 
   function withRegister(own: RowValues, row: Row, number: string): RowValues {
-    const registered = joined?.get(row);
+    const registered = joined?.(row);
     if (!registered) return own;
     const { values, clashes } = mergeValues(own, registered);
     for (const label of clashes) {
@@ -62,7 +62,9 @@ export function* standsOf(
     return values;
   }
 
-  for (const [row, own] of table.valuesOf(table.rows)) {
+  const valuesOf = table.valuesAmong(table.rows);
+  for (const row of table.rows) {
+    const own = valuesOf(row);
     const geometry = boundaryOf(row);
     if (typeof geometry === 'string') {
       leftOut.push([geometry, row]);
