@@ -142,13 +142,11 @@ test('stored tiles draw without the network, and online the map goes on past the
   expect(shareOf(await colorsAround(page, FAR_EAST), BARE_GROUND)).toBe(0);
 });
 
-test('a new stand outside the area is noticed, and only its maps are fetched', async ({
+test('a new stand outside the area gets only its own maps, also while the authority fails', async ({
   server,
   northLot,
   device,
 }) => {
-  // The demo authority fails outside North lot, and the area would never be ready.
-  server.maps.authority.load({});
   const { page } = await device(OWNER);
   await downloadArea(page);
   const before = await storedFiles(page);
@@ -163,9 +161,16 @@ test('a new stand outside the area is noticed, and only its maps are fetched', a
     .waitFor();
   const added = holdTilesAfter(server, Infinity);
   await startDownload(page);
-  await areaReady(page);
+  // The demo authority fails outside North lot.
+  await areaSheet(page)
+    .getByText('Missing: authority layers', { exact: true })
+    .waitFor({ timeout: 120_000 });
   expect(added.passed.length).toBeGreaterThan(50);
   expect(await storedFiles(page)).toBe(before + added.passed.length);
+
+  server.maps.authority.load({});
+  await page.reload();
+  await areaReady(page);
 });
 
 test('tiles leave with a lost plan, and with a signed-out account', async ({

@@ -48,7 +48,7 @@ export function offlineWords(
         icon: faCircleExclamation,
         tone: 'warning',
         label: `Missing: ${state.missing.join(', ')}`,
-        detail: state.kind === 'stuck' ? state.reason : synced,
+        detail: state.reason ?? synced,
       };
     case 'ready':
       return { icon: faCircleCheck, label: 'Ready for offline', detail: synced };

@@ -18,7 +18,7 @@ export type OfflineState =
   /** The download has stopped by itself. */
   | { kind: 'stuck'; missing: string[]; reason: string }
   /** The plan or the server's basemaps have outgrown the area, so it needs a new quote. */
-  | { kind: 'outgrown'; missing: string[] };
+  | { kind: 'outgrown'; missing: string[]; reason?: string };
 
 function stateOf(plan: PlanEntry): OfflineState {
   const areas = areas$.get();
@@ -42,9 +42,10 @@ function stateOf(plan: PlanEntry): OfflineState {
   ];
   if (unfinished.length > 0) {
     const reason = troubles$[plan.id]?.get()?.message;
-    return reason
-      ? { kind: 'stuck', missing: [...unfinished, ...beyond], reason }
-      : { kind: 'queued' };
+    if (!reason) return { kind: 'queued' };
+    // A part that keeps failing must not stand in the way of the new maps.
+    const kind = beyond.length > 0 ? 'outgrown' : 'stuck';
+    return { kind, missing: [...unfinished, ...beyond], reason };
   }
   if (beyond.length > 0) return { kind: 'outgrown', missing: beyond };
   return { kind: parts ? 'ready' : 'unknown' };
