@@ -1,8 +1,9 @@
 import type { CameraView } from '@tallmo/domain/maps/viewport';
-import { font } from './theme';
+
+export const MAP_FONT_NAME = 'Inter_700Bold';
 
 /** The `text-font` of every label. */
-export const MAP_FONT: string[] = [font.bold];
+export const MAP_FONT = [MAP_FONT_NAME];
 
 /** That font as the map needs it, by range of characters: Latin letters and punctuation. */
 export const GLYPH_FILES: Record<string, number> = {
@@ -22,6 +23,9 @@ export const mapSize = {
   /** About the height of the legend and the scale bar together. */
   key: 64,
 } as const;
+
+// In pixels. With the defaults, 128 and 0.375, most shapes are drawn in two tiles or more.
+export const SHAPE_TILING = { buffer: 16, tolerance: 0.5, maxzoom: 18 };
 
 export const CAMERA_MS = 350;
 

@@ -1,8 +1,7 @@
 import { TransformRequestManager } from '@maplibre/maplibre-react-native';
 import { Asset } from 'expo-asset';
 import { Paths } from 'expo-file-system';
-import { GLYPH_FILES } from '@/constants/map';
-import { font } from '@/constants/theme';
+import { GLYPH_FILES, MAP_FONT_NAME } from '@/constants/map';
 import { files } from './files';
 import { bearer } from './httpClient';
 import { TILES_URL } from './tiles';
@@ -23,10 +22,10 @@ export const storedUrl = (path: string) => `${Paths.document.uri.replace(/\/$/, 
  * it never draws the tiles that need it, so each range that the app lacks gets an empty file.
  */
 export async function prepareGlyphs(): Promise<string> {
-  const done = `glyphs/${font.bold}/${Object.keys(GLYPH_FILES).join('_')}`;
+  const done = `glyphs/${MAP_FONT_NAME}/${Object.keys(GLYPH_FILES).join('_')}`;
   if (!(await files.exists(done))) {
     for (const range of GLYPH_RANGES) {
-      const [path, shipped] = [glyphPath(font.bold, range), GLYPH_FILES[range]];
+      const [path, shipped] = [glyphPath(MAP_FONT_NAME, range), GLYPH_FILES[range]];
       const uri = shipped && (await Asset.fromModule(shipped).downloadAsync()).localUri;
       await (uri ? files.copyIn(path, uri) : files.write(path, new Uint8Array()));
     }

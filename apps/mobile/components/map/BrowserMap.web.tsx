@@ -7,10 +7,12 @@ import { readGlyphs, readStored, transformRequest } from '@/services/mapResource
 import { planView$ } from '@/stores/plan';
 import type { Canvas, CanvasProps } from './canvas';
 import { stylePainter } from './stylePainter.web';
+import { readShapes } from './tiledSources.web';
 import { useLatest } from './useLatest';
 
 maplibre.addProtocol('stored', readStored);
 maplibre.addProtocol('glyphs', readGlyphs);
+maplibre.addProtocol('shapes', readShapes);
 maplibre.setWorkerUrl('/maplibre/maplibre-gl-worker.mjs');
 // The worker starts while the plan is being read.
 maplibre.prewarm();

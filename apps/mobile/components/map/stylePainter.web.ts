@@ -1,31 +1,34 @@
-import { diff } from '@maplibre/maplibre-gl-style-spec';
-import type { FeatureCollection, GeoJSON } from 'geojson';
+import { diff, type StyleSpecification } from '@maplibre/maplibre-gl-style-spec';
+import type { FeatureCollection } from 'geojson';
 import type { GeoJSONSource, Map as WebMap } from 'maplibre-gl';
 import type { MapImages, MapStyle } from './mapStyle';
+import { tiledSource, tiledSources } from './tiledSources.web';
 
 const NOTHING: FeatureCollection = { type: 'FeatureCollection', features: [] };
 
-const withoutData = ({ sources, layers }: MapStyle): MapStyle => ({
-  version: 8,
-  layers,
-  sources: Object.fromEntries(
-    Object.entries(sources).map(([id, source]) => [
-      id,
-      source.type === 'geojson' ? { ...source, data: NOTHING } : source,
-    ]),
-  ),
-});
+const textsOf = ({ sources }: MapStyle) =>
+  new Map(
+    Object.entries(sources).flatMap(([id, source]) =>
+      source.type === 'geojson' && typeof source.data === 'string' ? [[id, source.data]] : [],
+    ),
+  );
 
-/** Below this many characters, parsing costs less than making a Blob. */
-const QUICK_TO_PARSE = 50_000;
-
-async function setData(source: GeoJSONSource | undefined, data: GeoJSON | string) {
-  if (typeof data !== 'string') return source?.setData(data);
-  if (data.length < QUICK_TO_PARSE) return source?.setData(JSON.parse(data) as GeoJSON);
-  // Given an address, the map's worker does the parsing.
-  const address = URL.createObjectURL(new Blob([new TextEncoder().encode(data)]));
-  await source?.setData(address);
-  URL.revokeObjectURL(address);
+function withoutData(style: MapStyle): StyleSpecification {
+  const texts = textsOf(style);
+  return {
+    version: 8,
+    layers: style.layers.map((layer) =>
+      'source' in layer && texts.has(layer.source)
+        ? { ...layer, 'source-layer': layer.source }
+        : layer,
+    ),
+    sources: Object.fromEntries(
+      Object.entries(style.sources).map(([id, source]) => {
+        if (texts.has(id)) return [id, tiledSource(id)];
+        return [id, source.type === 'geojson' ? { ...source, data: NOTHING } : source];
+      }),
+    ),
+  };
 }
 
 /**
@@ -35,6 +38,7 @@ async function setData(source: GeoJSONSource | undefined, data: GeoJSON | string
 export function stylePainter(map: WebMap) {
   let painted: MapStyle = { version: 8, sources: {}, layers: [] };
   let known: MapImages = {};
+  const followTexts = tiledSources(map);
 
   map.setMissingStyleImageResolver(async (name) => {
     const image = known[name];
@@ -49,10 +53,11 @@ export function stylePainter(map: WebMap) {
     for (const { command, args } of diff(withoutData(painted), withoutData(style))) {
       Reflect.apply(Reflect.get(map, command), map, args);
     }
+    followTexts(textsOf(style));
     for (const [id, source] of Object.entries(style.sources)) {
-      if (source.type === 'geojson' && source !== painted.sources[id]) {
-        void setData(map.getSource<GeoJSONSource>(id), source.data);
-      }
+      if (source.type !== 'geojson' || typeof source.data === 'string') continue;
+      if (source !== painted.sources[id])
+        void map.getSource<GeoJSONSource>(id)?.setData(source.data);
     }
     painted = style;
   };

@@ -105,12 +105,13 @@ export class PlanLayers {
       }
       const survey = await inSlices(resurvey(before, view, patches, areas));
       const fresh = newOverlaps(before, survey, view);
+      // Comparing, drawing and storing a survey each take a good part of a frame's time.
+      await pause();
       const news = standingNews([...this.news$.peek(), ...fresh], survey);
       // Shown before it is stored: a full disk must not hide a warning.
       this.survey$.set(survey);
       this.news$.set(news);
       if (fresh.length > 0) newlyAffected.send({ planId: this.planId, news });
-      // Drawing it and turning it into text are each a good part of a frame's time.
       await pause();
       await this.shelf.put({ survey, news: this.news$.peek() });
     });
