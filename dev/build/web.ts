@@ -1,6 +1,6 @@
 import { cp, readFile, rm, writeFile } from 'node:fs/promises';
 import { createRequire } from 'node:module';
-import { join } from 'node:path';
+import { dirname, join } from 'node:path';
 import { promisify } from 'node:util';
 import { brotliCompress, constants, gzip } from 'node:zlib';
 import { WEB_APP_DIR } from '@tallmo/server/paths';
@@ -10,13 +10,19 @@ import { filesUnder, fingerprint } from './files';
 
 const SOURCES = ['apps/mobile', 'packages', 'package-lock.json', 'dev/build/web.ts'];
 const NOT_SOURCE = /^(\..*|node_modules|dist|test|android|ios|.*\.tsbuildinfo)$/;
-const COMPRESSIBLE = /\.(m?js|css|html|json|wasm|ttf|pbf|svg)$/;
+const COMPRESSIBLE = /\.(m?js|css|html|json|wasm|pbf|svg)$/;
 const STAMP = join(WEB_APP_DIR, '.built-from');
 const MAP_WORKER = 'maplibre-gl-worker.mjs';
+const UPRIGHT_FONT = /(inter|files|wght\.css|wght-normal\.woff2)$/;
 
-async function addMapWorker() {
+/** What the page loads by its address, which Metro therefore never sees. */
+async function addUnbundled() {
   const { resolve } = createRequire(inRoot('apps/mobile/package.json'));
   await cp(resolve(`maplibre-gl/dist/${MAP_WORKER}`), join(WEB_APP_DIR, 'maplibre', MAP_WORKER));
+  await cp(dirname(resolve('@fontsource-variable/inter')), join(WEB_APP_DIR, 'inter'), {
+    recursive: true,
+    filter: (path) => UPRIGHT_FONT.test(path),
+  });
 }
 
 async function addServiceWorker() {
@@ -24,7 +30,7 @@ async function addServiceWorker() {
   const { warnings } = await generateSW({
     globDirectory: WEB_APP_DIR,
     globPatterns: ['**/*'],
-    // By default it leaves out node_modules, under which Metro puts fonts and SQLite.
+    // By default it leaves out node_modules, under which Metro puts SQLite.
     globIgnores: ['**/*.{br,gz}'],
     maximumFileSizeToCacheInBytes: 20_000_000,
     // These have their hash in their name, so the copy that the page has just loaded will do.
@@ -59,7 +65,7 @@ export async function buildWeb({ release = false } = {}): Promise<void> {
   console.error('Building the web app…');
   await expoExport(WEB_APP_DIR, '--platform', 'web');
   await rm(join(WEB_APP_DIR, 'metadata.json'));
-  await addMapWorker();
+  await addUnbundled();
   const compressible = filesUnder(WEB_APP_DIR).filter((file) => COMPRESSIBLE.test(file));
   await Promise.all([
     addServiceWorker(),

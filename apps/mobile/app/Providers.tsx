@@ -1,9 +1,9 @@
 import { StatusBar } from 'expo-status-bar';
 import type { ReactNode } from 'react';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
-import { KeyboardProvider } from 'react-native-keyboard-controller';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { DialogHost } from '@/components/kit/DialogHost';
+import { KeyboardProvider } from '@/components/kit/keyboard';
 import { ToastHost } from '@/components/kit/ToastHost';
 
 export function Providers({ children }: { children: ReactNode }) {

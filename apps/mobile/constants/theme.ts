@@ -1,6 +1,7 @@
 import { flavors } from '@catppuccin/palette';
 import type { Species } from '@tallmo/domain/species';
 import { StyleSheet, useColorScheme } from 'react-native';
+import { font } from './fonts';
 
 const { latte, mocha } = flavors;
 const WHITE = '#ffffff';
@@ -107,26 +108,20 @@ export const opacity = { pressed: 0.6, disabled: 0.45 } as const;
 
 export const duration = { slide: 180, sheet: 220, toast: 3_000, longToast: 6_000 } as const;
 
-export const font = {
-  medium: 'Inter_500Medium',
-  semibold: 'Inter_600SemiBold',
-  bold: 'Inter_700Bold',
-} as const;
-
 export const typography = {
-  display: { fontFamily: font.bold, fontSize: 40, lineHeight: 46 },
-  title: { fontFamily: font.bold, fontSize: 28, lineHeight: 34 },
-  subtitle: { fontFamily: font.bold, fontSize: 20, lineHeight: 26 },
-  heading: { fontFamily: font.bold, fontSize: 17, lineHeight: 22 },
-  strong: { fontFamily: font.bold, fontSize: 15, lineHeight: 20 },
-  label: { fontFamily: font.semibold, fontSize: 15, lineHeight: 20 },
-  body: { fontFamily: font.medium, fontSize: 15, lineHeight: 21 },
-  pill: { fontFamily: font.bold, fontSize: 13, lineHeight: 18 },
-  value: { fontFamily: font.semibold, fontSize: 13, lineHeight: 18 },
-  caption: { fontFamily: font.bold, fontSize: 12, lineHeight: 16 },
-  tab: { fontFamily: font.bold, fontSize: 11, lineHeight: 14 },
+  display: { ...font.bold, fontSize: 40, lineHeight: 46 },
+  title: { ...font.bold, fontSize: 28, lineHeight: 34 },
+  subtitle: { ...font.bold, fontSize: 20, lineHeight: 26 },
+  heading: { ...font.bold, fontSize: 17, lineHeight: 22 },
+  strong: { ...font.bold, fontSize: 15, lineHeight: 20 },
+  label: { ...font.semibold, fontSize: 15, lineHeight: 20 },
+  body: { ...font.medium, fontSize: 15, lineHeight: 21 },
+  pill: { ...font.bold, fontSize: 13, lineHeight: 18 },
+  value: { ...font.semibold, fontSize: 13, lineHeight: 18 },
+  caption: { ...font.bold, fontSize: 12, lineHeight: 16 },
+  tab: { ...font.bold, fontSize: 11, lineHeight: 14 },
   // Below 16, Safari zooms the page when a field takes the focus.
-  input: { fontFamily: font.medium, fontSize: 16 },
+  input: { ...font.medium, fontSize: 16 },
 } as const;
 
 const useScheme = () => (useColorScheme() === 'dark' ? 'dark' : 'light');

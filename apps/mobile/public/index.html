@@ -11,6 +11,8 @@
     <meta name="theme-color" content="#1e1e2e" media="(prefers-color-scheme: dark)" />
     <link rel="manifest" href="/manifest.json" />
     <link rel="apple-touch-icon" href="/icon-192.png" />
+    <link rel="stylesheet" href="/inter/wght.css" />
+    <link rel="preload" href="/inter/files/inter-latin-wght-normal.woff2" as="font" crossorigin />
     <style>
       html {
         color-scheme: light dark;

@@ -15,7 +15,8 @@ import { Swatch } from '@/components/kit/Swatch';
 import { Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
 import { fieldSize } from '@/constants/field';
-import { font, size, space, useTheme } from '@/constants/theme';
+import { font } from '@/constants/fonts';
+import { size, space, useTheme } from '@/constants/theme';
 
 const PARTS = ['count', 'dbhCm'] as const;
 
@@ -118,7 +119,7 @@ const styles = StyleSheet.create({
   heads: { flexShrink: 0 },
   species: { flexShrink: 1 },
   cell: { width: fieldSize.treeCell },
-  number: { fontFamily: font.bold, textAlign: 'center' },
+  number: { ...font.bold, textAlign: 'center' },
   lastColumn: { width: size.touch, marginRight: -space.xs },
   remove: { height: size.touch, alignItems: 'center', justifyContent: 'center' },
   chips: { marginTop: space.xs },

@@ -1,5 +1,6 @@
 import { StyleSheet, useWindowDimensions } from 'react-native';
-import { font, size } from '@/constants/theme';
+import { font } from '@/constants/fonts';
+import { size } from '@/constants/theme';
 import type { FieldProps } from './Field';
 import { FieldLine } from './FieldLine';
 import { Input } from './Input';
@@ -44,5 +45,5 @@ export function NumberField({ value, onChange, unit, whole, ...field }: Props) {
 
 const styles = StyleSheet.create({
   box: { maxWidth: '65%' },
-  number: { fontFamily: font.bold, textAlign: 'right' },
+  number: { ...font.bold, textAlign: 'right' },
 });

@@ -1,10 +1,9 @@
 import type { ReactNode } from 'react';
 import { useWindowDimensions, View } from 'react-native';
-import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
-import Animated from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { makeStyles, radius, size, space } from '@/constants/theme';
-import { RISE_IN, SINK_OUT } from './motion';
+import { KeyboardAvoidingView } from './keyboard';
+import { MovingView, RISE_IN, SINK_OUT } from './motion';
 import { useDialogKeys } from './useDialogKeys';
 import { useWide } from './useWide';
 
@@ -35,7 +34,7 @@ export function SheetFrame({ title, full, broad, onClose, children }: Props) {
       enabled={!full}
       style={[styles.frame, { paddingTop: wide ? top : top + space.xl }]}
     >
-      <Animated.View
+      <MovingView
         exiting={wide ? undefined : SINK_OUT}
         style={
           wide
@@ -54,7 +53,7 @@ export function SheetFrame({ title, full, broad, onClose, children }: Props) {
         >
           {children}
         </View>
-      </Animated.View>
+      </MovingView>
     </KeyboardAvoidingView>
   );
 }

@@ -1,7 +1,8 @@
 import { faMinus } from '@fortawesome/free-solid-svg-icons/faMinus';
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import type { ReactNode } from 'react';
-import { font, makeStyles, radius, size, space } from '@/constants/theme';
+import { font } from '@/constants/fonts';
+import { makeStyles, radius, size, space } from '@/constants/theme';
 import type { FieldProps } from './Field';
 import { FieldLine } from './FieldLine';
 import { Icon } from './Icon';
@@ -78,6 +79,6 @@ const useStyles = makeStyles(({ colors }) => ({
     backgroundColor: colors.divider,
   },
   box: { width: size.stepperValue, gap: space.xxs, paddingHorizontal: space.xs + space.xxs },
-  number: { fontFamily: font.bold, textAlign: 'center' },
+  number: { ...font.bold, textAlign: 'center' },
   beforeUnit: { textAlign: 'right' },
 }));

@@ -1,9 +1,9 @@
 import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
 import { BlurView } from 'expo-blur';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
-import Animated from 'react-native-reanimated';
-import { duration, makeStyles, radius, size, space, tint, useTheme } from '@/constants/theme';
+import { makeStyles, radius, size, space, tint, useTheme } from '@/constants/theme';
 import { Icon, type IconDefinition } from './Icon';
+import { MovingView, SLIDING } from './motion';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 import { useHomeBarSpace } from './useBottomSpace';
@@ -16,11 +16,7 @@ export function TabBar({ state, navigation, icons }: Props) {
   const styles = useStyles();
   const { dark } = useTheme();
   const { width } = useWindowDimensions();
-  const slide = {
-    transform: [{ translateX: state.index * size.tabItem }],
-    transitionProperty: 'transform' as const,
-    transitionDuration: duration.slide,
-  };
+  const slide = { ...SLIDING, transform: [{ translateX: state.index * size.tabItem }] };
   return (
     <View style={[styles.place, { bottom: useHomeBarSpace() }]}>
       {/* Centred in the window, so that it moves only if a side panel leaves it no room. */}
@@ -28,7 +24,7 @@ export function TabBar({ state, navigation, icons }: Props) {
       <View style={styles.bar}>
         <BlurView intensity={35} tint={dark ? 'dark' : 'light'} style={StyleSheet.absoluteFill} />
         <View role="tablist" style={styles.tabs}>
-          <Animated.View style={[styles.marker, slide]} />
+          <MovingView style={[styles.marker, slide]} />
           {state.routes.map(({ key, name }, index) => {
             const selected = index === state.index;
             const icon = icons[name];

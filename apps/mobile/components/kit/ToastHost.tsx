@@ -4,10 +4,9 @@ import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTrian
 import { useValue } from '@legendapp/state/react';
 import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
-import Animated from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { duration, size, space } from '@/constants/theme';
-import { DROP_IN, FADE_OUT } from './motion';
+import { DROP_IN, FADE_OUT, MovingView } from './motion';
 import { Pill } from './Pill';
 import { toast$ } from './toast';
 
@@ -33,9 +32,9 @@ export function ToastHost() {
   return (
     <View role="status" style={[styles.host, { top: top + space.md }]}>
       {toast && (
-        <Animated.View key={toast.id} exiting={FADE_OUT} style={[styles.toast, DROP_IN]}>
+        <MovingView key={toast.id} exiting={FADE_OUT} style={[styles.toast, DROP_IN]}>
           <Pill label={toast.message} {...PILLS[toast.tone]} />
-        </Animated.View>
+        </MovingView>
       )}
     </View>
   );

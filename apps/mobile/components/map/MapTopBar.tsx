@@ -10,16 +10,16 @@ import type { Box } from '@tallmo/domain/geo/geometry';
 import { LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
 import { NO_PADDING, showsBox, viewOfBox } from '@tallmo/domain/maps/viewport';
 import { StyleSheet, View } from 'react-native';
-import Animated from 'react-native-reanimated';
 import { showPlans } from '@/app/navigation';
 import { AuthorityNotices } from '@/components/authority/AuthorityNotices';
+import { MovingView, SLIDING } from '@/components/kit/motion';
 import { Pill } from '@/components/kit/Pill';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { toast$ } from '@/components/kit/toast';
 import { useWide } from '@/components/kit/useWide';
 import { SyncBanner } from '@/components/sync/SyncBanner';
 import { mapZoom } from '@/constants/map';
-import { duration, size, space } from '@/constants/theme';
+import { size, space } from '@/constants/theme';
 import { camera, viewport$ } from '@/stores/map/camera';
 import { Compass } from './Compass';
 import { useBasemap } from './useBasemap';
@@ -31,17 +31,16 @@ export function MapTopBar() {
   // A toast takes the banner's place, just as a save has changed the banner's count.
   const underToast = {
     transform: [{ translateY: useValue(toast$) ? size.touch + space.sm : 0 }],
-    transitionProperty: 'transform' as const,
-    transitionDuration: duration.slide,
+    ...SLIDING,
   };
   return (
     <View style={styles.bar}>
       <RoundButton floating icon={faChevronLeft} label="Back to plans" onPress={showPlans} />
-      <Animated.View style={[styles.notices, underToast]}>
+      <MovingView style={[styles.notices, underToast]}>
         <SyncBanner />
         {unavailable && <Pill icon={faMap} label={LAYER_UNAVAILABLE} onPress={openLayers} />}
         <AuthorityNotices />
-      </Animated.View>
+      </MovingView>
       <RoundButton floating icon={faLayerGroup} label="Map layers" onPress={openLayers} />
     </View>
   );

@@ -1,7 +1,6 @@
 import { useMemo, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { Animated, StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
-import Animated, { useAnimatedStyle, useSharedValue } from 'react-native-reanimated';
 import { useLatest } from '@/components/map/useLatest';
 import { size } from '@/constants/theme';
 
@@ -21,17 +20,19 @@ export function Zoomable({
   children: ReactNode;
 }) {
   const swiped = useLatest(onSwipe);
-  const shown = useSharedValue(AT_REST);
 
-  const { gesture, frame } = useMemo(() => {
+  const { gesture, frame, moved } = useMemo(() => {
     const frame = { width: 0, height: 0 };
     const now = { ...AT_REST };
+    const shown = { scale: new Animated.Value(now.scale), shift: new Animated.ValueXY() };
+    const moved = { transform: [...shown.shift.getTranslateTransform(), { scale: shown.scale }] };
     function show(wanted: number, x: number, y: number) {
       const scale = within(wanted, 1, MAX_SCALE);
       const shift = (value: number, side: number) =>
         within(value, (side * (1 - scale)) / 2, (side * (scale - 1)) / 2);
       Object.assign(now, { scale, x: shift(x, frame.width), y: shift(y, frame.height) });
-      shown.set({ ...now });
+      shown.scale.setValue(scale);
+      shown.shift.setValue(now);
     }
     function zoom(factor: number, atX: number, atY: number) {
       const by = within(now.scale * factor, 1, MAX_SCALE) / now.scale;
@@ -56,13 +57,8 @@ export function Zoomable({
           if (isSwipe) swiped.current(-Math.sign(translationX));
         }),
     );
-    return { gesture, frame };
-  }, [shown, swiped]);
-
-  const moved = useAnimatedStyle(() => {
-    const { scale, x, y } = shown.get();
-    return { transform: [{ translateX: x }, { translateY: y }, { scale }] };
-  });
+    return { gesture, frame, moved };
+  }, [swiped]);
 
   return (
     <GestureDetector gesture={gesture}>

@@ -10,7 +10,8 @@ import { Stack } from '@/components/kit/Stack';
 import { Swatch } from '@/components/kit/Swatch';
 import { Text } from '@/components/kit/Text';
 import { mapStroke } from '@/constants/paper';
-import { font, useTheme } from '@/constants/theme';
+import { font } from '@/constants/fonts';
+import { useTheme } from '@/constants/theme';
 import { mapKey, sheetTitle, standPaint } from '@/helpers/reports/colors';
 import type { Report } from '@/stores/reports';
 
@@ -69,7 +70,7 @@ export function ReportMap({ report: { mapSheets = [], drawSheet }, turned, onTur
               x={x}
               y={y + fontSize / 3}
               fontSize={fontSize}
-              fontFamily={font.bold}
+              {...font.bold}
               fill={colors.text}
               textAnchor="middle"
             >

@@ -1,0 +1,7 @@
+// A browser makes room for its keyboard by itself.
+export { Fragment as KeyboardProvider } from 'react';
+export {
+  View as KeyboardAvoidingView,
+  ScrollView as KeyboardAwareScrollView,
+  View as KeyboardStickyView,
+} from 'react-native';
