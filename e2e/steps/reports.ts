@@ -9,8 +9,8 @@ export async function openReport(page: Page, title: string) {
   return sheet(page, title);
 }
 
-/** Taps Export to PDF. Headless Chromium shows no print dialog, so this saves what it was given. */
-export async function exportPdf(page: Page): Promise<Buffer> {
+/** Taps Export to PDF. Headless Chromium shows no print dialog, so this gives its HTML. */
+export async function printedPages(page: Page): Promise<string> {
   const watch = await page.evaluateHandle(() => ({
     printed: new Promise<string>((resolve) => {
       document.addEventListener(
@@ -22,7 +22,11 @@ export async function exportPdf(page: Page): Promise<Buffer> {
     }),
   }));
   await button(page, 'Export to PDF').click();
-  const html = await watch.evaluate(({ printed }) => printed);
+  return watch.evaluate(({ printed }) => printed);
+}
+
+export async function exportPdf(page: Page): Promise<Buffer> {
+  const html = await printedPages(page);
   const printer = await page.context().newPage();
   await printer.setContent(html);
   const pdf = await printer.pdf({ preferCSSPageSize: true });
