@@ -2,6 +2,7 @@ import { mkdtemp, readdir, rm, writeFile } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import type { LayerReply } from '@tallmo/domain/authority/layer';
+import iconv from 'iconv-lite';
 import { expect, onTestFinished, test } from 'vitest';
 import { startDemoAuthority } from '../../../dev/authority';
 import { NORTH_LOT_FEATURES } from '../../../dev/authority/northLot';
@@ -26,9 +27,9 @@ async function newFolder() {
   return folder;
 }
 
-async function layersFile(content: object) {
+async function layersFile(content: object, encoding = 'utf-8', addBOM = false) {
   const path = join(await newFolder(), 'layers.json');
-  await writeFile(path, JSON.stringify(content));
+  await writeFile(path, iconv.encode(JSON.stringify(content), encoding, { addBOM }));
   return path;
 }
 
@@ -134,3 +135,15 @@ test('the copies stay within their bound, earlier files included, and the least 
     reply,
   ]);
 });
+
+test.each(['utf-8', 'utf-16le', 'windows-1252'])(
+  'reads a layers file that Notepad saved as %s',
+  async (encoding) => {
+    const omissions = 'Fornlämningar – se Fornsök.';
+    const { catalogue } = readSources({
+      AUTHORITY_URL: 'http://127.0.0.1/rest',
+      AUTHORITY_LAYERS: await layersFile({ omissions }, encoding, true),
+    } as any);
+    expect(catalogue.omissions).toBe(omissions);
+  },
+);

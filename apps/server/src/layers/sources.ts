@@ -5,6 +5,7 @@ import { SWEDISH_CATALOGUE, SWEDISH_LAYERS } from '@tallmo/domain/authority/swed
 import { z } from 'zod';
 import { takeBasicLogin } from '../http/basicLogin';
 import type { Settings } from '../settings';
+import { textFrom } from '../textFrom';
 
 /** Where one layer comes from. None of this reaches a device. */
 export interface Source {
@@ -37,7 +38,7 @@ const layersFile = z.strictObject({
 
 function readLayersFile(path: string | undefined) {
   try {
-    return layersFile.parse(path ? JSON.parse(readFileSync(path, 'utf8')) : {});
+    return layersFile.parse(path ? JSON.parse(textFrom(readFileSync(path))) : {});
   } catch (cause) {
     const reason = cause instanceof z.ZodError ? z.prettifyError(cause) : (cause as Error).message;
     throw new Error(`Check the file that AUTHORITY_LAYERS names:\n${reason}`, { cause });

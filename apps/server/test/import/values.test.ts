@@ -175,3 +175,15 @@ describe('an export', () => {
     expect(again.stands).toMatchObject(stands.map(({ otherColumns, ...stand }) => stand));
   });
 });
+
+test("Python's NaN is an unknown value, but stays a word in text", async () => {
+  const [name, json] = squares({ heightM: '@', comment: 'Say "NaN", NaN' });
+  const { stands } = await read([name, String(json).replace('"@"', 'NaN')]);
+  expect(stands).toMatchObject([{ heightM: null, comment: 'Say "NaN", NaN' }]);
+});
+
+test('coordinates may be written as text', async () => {
+  const [name, json] = squares({});
+  const { stands } = await read([name, String(json).replace(/[\d.]+/g, '"$&"')]);
+  expect(stands).toMatchObject([{ geometry: square() }]);
+});

@@ -1,6 +1,6 @@
 import { stat } from 'node:fs/promises';
 import { DBFFile, DELETED } from 'dbffile';
-import { ensureString } from 'ensure-string';
+import { textFrom } from '../../textFrom';
 import { blame, damaged, quoted, Refusal } from '../problems';
 import { dateText, limitColumns, limitStands, type Row, type SourceFile } from './table';
 
@@ -21,7 +21,7 @@ export async function readDbf({ path, name: file }: SourceFile, codePage = '') {
     const content = bytes.split('\0', 1)[0] ?? '';
     if (/^[ -~]*$/.test(content)) return content.trim();
     try {
-      return ensureString(Buffer.from(content, 'latin1'), { encoding }).trim();
+      return textFrom(Buffer.from(content, 'latin1'), { encoding }).trim();
     } catch {
       throw new Refusal(`${file} is in the code page ${quoted(encoding)}. Save it as UTF-8.`);
     }

@@ -1,6 +1,6 @@
 import { createReadStream } from 'node:fs';
 import { buffer } from 'node:stream/consumers';
-import { ensureString } from 'ensure-string';
+import { textFrom } from '../../textFrom';
 import { Refusal } from '../problems';
 import type { SourceFile } from './table';
 
@@ -18,5 +18,5 @@ export async function fileKind({ path, name }: SourceFile) {
   const kinds = Object.keys(SIGNATURES) as (keyof typeof SIGNATURES)[];
   const bytes = start.toString('latin1');
   const kind = kinds.find((each) => SIGNATURES[each].some((mark) => bytes.startsWith(mark)));
-  return kind ?? (ensureString(start).trimStart().startsWith('{') ? 'json' : 'other');
+  return kind ?? (textFrom(start).trimStart().startsWith('{') ? 'json' : 'other');
 }

@@ -1,8 +1,8 @@
 import { stat } from 'node:fs/promises';
 import { LIMITS } from '@tallmo/domain/limits';
 import { sumOf } from '@tallmo/domain/sumOf';
-import { ensureString } from 'ensure-string';
 import { z } from 'zod';
+import { textFrom } from '../../textFrom';
 import { damaged, Refusal } from '../problems';
 import { fileBytes, type Span } from './fileBytes';
 import { findPieces, pieceAt, type Piece } from './jsonPieces';
@@ -27,6 +27,12 @@ const documentShape = z.discriminatedUnion('type', [
   }),
   z.object({ type: z.literal('Feature'), crs: z.tuple([z.int()]).nullish() }),
 ]);
+
+/** Python writes an unknown number as NaN, though JSON has no such word. */
+const withoutNaN = (json: string) =>
+  json.includes('NaN')
+    ? json.replace(/"[^"\\]*(?:\\.[^"\\]*)*"|NaN/g, (found) => (found === 'NaN' ? 'null' : found))
+    : json;
 
 function crsName(member: Record<string, unknown>): string {
   const { name, code, href } = Object(member.properties) as Record<string, unknown>;
@@ -54,12 +60,12 @@ export async function readGeoJson(given: SourceFile, scratch: string): Promise<L
 
   function textOf([start, end]: Span, line?: number): string {
     if (end - start > MAX_PARSED_LENGTH) throw line ? tooManyPoints(file, line) : notFeatures;
-    return ensureString(bytes(start, end));
+    return textFrom(bytes(start, end));
   }
 
   function parse(json: string, line?: number): Record<string, unknown> {
     try {
-      return JSON.parse(json);
+      return JSON.parse(withoutNaN(json));
     } catch {
       throw damaged(file, `${line ? `feature ${line}` : 'it'} is not valid JSON`);
     }

@@ -1,7 +1,7 @@
 import { readFile, stat } from 'node:fs/promises';
 import { LIMITS } from '@tallmo/domain/limits';
-import { ensureString } from 'ensure-string';
 import Papa from 'papaparse';
+import { textFrom } from '../../textFrom';
 import { damaged, Refusal, type Problems } from '../problems';
 import { fileKind } from './fileKind';
 import { bestHeader, HEADER_SEARCH_ROWS, limitBulk, tableBelow, type KnowsColumn } from './sheet';
@@ -21,7 +21,7 @@ function occursOver(text: string, mark: string, times: number): boolean {
 
 async function readCsv({ path, name }: SourceFile, knows: KnowsColumn): Promise<Table> {
   limitBulk(name, (await stat(path)).size);
-  const saved = ensureString(await readFile(path));
+  const saved = textFrom(await readFile(path));
   if (saved.includes('\0')) throw new Refusal(`${name} is not a table. Save it as CSV or xlsx.`);
   if (['\n', '\r'].some((end) => occursOver(saved, end, SHEET_ROWS))) limitStands(name, Infinity);
   const text = saved.replace(/\r\n?/g, '\n');

@@ -3,7 +3,7 @@ import { join } from 'node:path';
 import { Readable } from 'node:stream';
 import { TextDecoderStream } from 'node:stream/web';
 import { getBOMEncoding } from '@exodus/bytes/encoding-lite.js';
-import { ensureString } from 'ensure-string';
+import { textFrom } from '../../textFrom';
 import { fileBytes, streamOf } from './fileBytes';
 import type { SourceFile } from './table';
 
@@ -11,7 +11,7 @@ const SHORT_TEXT_BYTES = 100_000;
 
 /** A file that should hold a line or two, such as a .prj. */
 export const readShortText = ({ path }: SourceFile) =>
-  ensureString(fileBytes(path)(0, SHORT_TEXT_BYTES));
+  textFrom(fileBytes(path)(0, SHORT_TEXT_BYTES));
 
 /** The file, or a copy in UTF-8 if it is in UTF-16, so that each mark in it is one byte. */
 export async function withNarrowText(file: SourceFile, scratch: string): Promise<SourceFile> {

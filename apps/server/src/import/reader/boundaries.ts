@@ -18,6 +18,12 @@ function polygonsIn(shape: Shape | null | undefined): unknown[] {
   return shape?.geometries?.flatMap(polygonsIn) ?? [];
 }
 
+function coordinateIn(written: unknown): number {
+  if (Number.isFinite(written)) return written as number;
+  if (typeof written === 'string' && /^-?\d+(\.\d+)?$/.test(written)) return +written;
+  throw new TypeError();
+}
+
 /** What a row holds in place of a boundary. */
 export type NoBoundary = 'points' | 'lines' | 'no shape';
 
@@ -47,9 +53,10 @@ export function boundaryReader(layer: Layer, system: CoordinateSystem | undefine
   }
 
   function ringOf(positions: LonLat[], line: number): LonLat[] {
-    const ring = positions.map((position): LonLat => {
-      if (!Number.isFinite(position[0]) || !Number.isFinite(position[1])) throw new TypeError();
-      const [lon, lat] = toDegrees([position[0], position[1]]);
+    const ring = positions.map((written): LonLat => {
+      if (!Array.isArray(written)) throw new TypeError();
+      const position: LonLat = [coordinateIn(written[0]), coordinateIn(written[1])];
+      const [lon, lat] = toDegrees(position);
       const inArea = lon >= left && lon <= right && lat >= low && lat <= high;
       if (!inArea) throw misplaced(position, line);
       return [roundDegrees(lon), roundDegrees(lat)];
