@@ -1,5 +1,7 @@
 import { observable } from '@legendapp/state';
 import { CryptoDigestAlgorithm, digestStringAsync } from 'expo-crypto';
+import { jotter } from '@/services/jotter';
+import { addAccountPart } from './account';
 import type { FormRoute as Route } from './drafts';
 import { plans$ } from './plans';
 import { replica, replica$ } from './replica';
@@ -17,25 +19,55 @@ const ignore = () => {};
 const canReopen = ({ params = {} }: Route) =>
   !('planId' in params) || plans$.peek().some(({ id }) => id === params.planId);
 
+interface Place {
+  signIn: string;
+  routes: Route[];
+  /** Counts up with each move, to tell which of two copies is the later. */
+  move?: number;
+}
+
+async function readJotted() {
+  return (JSON.parse(jotter.read(SHELF) ?? 'null') as Place | null) ?? undefined;
+}
+
+const jot = async (place: Place | undefined) =>
+  place ? jotter.write(SHELF, JSON.stringify(place)) : jotter.remove(SHELF);
+
 /** The screens that were open when the app last ran, and a way to keep them current. */
 export async function loadPlace() {
   const open = replica();
-  const shelf = open.shelf<{ signIn: string; routes: Route[] }>(SHELF);
+  const shelf = open.shelf<Place>(SHELF);
   const signIn = await digestStringAsync(
     CryptoDigestAlgorithm.SHA256,
     session$.peek()?.token ?? '',
   );
-  const kept = await shelf.get('screens');
+  const [kept] = [await shelf.get('screens'), await readJotted().catch(ignore)]
+    .filter((place): place is Place => place?.signIn === signIn)
+    .sort((a, b) => (b.move ?? 0) - (a.move ?? 0));
   recentPlans$.set((await open.shelf<string[]>(SHELF).get('plans')) ?? []);
+
+  let lastMove = kept?.move ?? 0;
+  // The database may be busy with a pull, so a jotted copy stands in until it has the place.
+  async function keep(routes: Route[]) {
+    const place = { signIn, routes, move: ++lastMove };
+    jot(place).catch(ignore);
+    await shelf.put('screens', place);
+    if (place.move === lastMove) await jot(undefined);
+  }
+
   return {
     // After a new sign-in, or once the open plan has gone, the app starts at the plan list.
-    routes:
-      kept && kept.signIn === signIn && kept.routes.every(canReopen) ? kept.routes : undefined,
-    keep: (routes: Route[]) => void shelf.put('screens', { signIn, routes }).catch(ignore),
+    routes: kept?.routes.every(canReopen) ? kept.routes : undefined,
+    keep: (routes: Route[]) => void keep(routes).catch(ignore),
   };
 }
 
-export const forgetPlace = async () => replica$.peek()?.shelf(SHELF).remove('screens');
+export async function forgetPlace(): Promise<void> {
+  await jot(undefined).catch(ignore);
+  await replica$.peek()?.shelf(SHELF).remove('screens');
+}
+
+addAccountPart({ erase: () => jot(undefined).catch(ignore) });
 
 export function markPlanRecent(planId: string): void {
   const ids = [...new Set([planId, ...recentPlans$.peek()])].slice(0, RECENT_PLANS);
