@@ -74,7 +74,12 @@ function Popup({ title, message, content, choices, cancelLabel = 'Cancel', answe
 
 const useStyles = makeStyles(({ colors, shadow }) => ({
   app: { flex: 1, backgroundColor: colors.page },
-  centre: { alignItems: 'center', justifyContent: 'center', padding: space.page },
+  centre: {
+    alignItems: 'center',
+    justifyContent: 'center',
+    padding: space.page,
+    pointerEvents: 'box-none',
+  },
   popup: {
     width: '100%',
     maxWidth: size.panel,

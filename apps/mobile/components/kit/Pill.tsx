@@ -11,14 +11,20 @@ interface Props {
   icon?: IconDefinition;
   tone?: TagTone;
   busy?: boolean;
+  /** Lower than a finger needs, for one that can't be pressed. */
+  slim?: boolean;
   onPress?: () => void;
 }
 
 /** A short message that floats over the map or a page. */
-export function Pill({ label, icon, tone = 'plain', busy, onPress }: Props) {
+export function Pill({ label, icon, tone = 'plain', busy, slim, onPress }: Props) {
   const styles = useStyles();
   const { fill, ink } = FILLS[tone];
-  const style = [styles.pill, { backgroundColor: useTheme().colors[fill] }];
+  const style = [
+    styles.pill,
+    !slim && styles.touchable,
+    { backgroundColor: useTheme().colors[fill] },
+  ];
   const content = (
     <>
       {busy ? <Spinner tone={ink} /> : icon && <Icon icon={icon} tone={ink} />}
@@ -42,12 +48,12 @@ const useStyles = makeStyles(({ shadow }) => ({
     justifyContent: 'center',
     flexShrink: 1,
     gap: space.xs + space.xxs,
-    minHeight: size.touch,
     maxWidth: '100%',
     paddingHorizontal: space.md,
     paddingVertical: space.sm,
     borderRadius: radius.card,
     boxShadow: shadow,
   },
+  touchable: { minHeight: size.touch },
   label: { flexShrink: 1 },
 }));

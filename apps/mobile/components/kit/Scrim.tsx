@@ -1,5 +1,5 @@
 import { BlurView } from 'expo-blur';
-import { Pressable, StyleSheet } from 'react-native';
+import { Pressable, StyleSheet, View } from 'react-native';
 import { useTheme } from '@/constants/theme';
 import { FADE_IN, FADE_OUT, MovingView } from './motion';
 
@@ -7,14 +7,23 @@ import { FADE_IN, FADE_OUT, MovingView } from './motion';
 export function Scrim({ onPress }: { onPress: () => void }) {
   const { colors, dark } = useTheme();
   return (
-    <MovingView aria-hidden exiting={FADE_OUT} style={[StyleSheet.absoluteFill, FADE_IN]}>
-      <BlurView intensity={20} tint={dark ? 'dark' : 'default'} style={StyleSheet.absoluteFill} />
+    <>
+      <MovingView aria-hidden exiting={FADE_OUT} style={[styles.shade, FADE_IN]}>
+        <BlurView intensity={20} tint={dark ? 'dark' : 'default'} style={StyleSheet.absoluteFill} />
+        <View style={[StyleSheet.absoluteFill, { backgroundColor: colors.scrim }]} />
+      </MovingView>
       <Pressable
+        aria-hidden
         accessible={false}
         tabIndex={-1}
         onPress={onPress}
-        style={[StyleSheet.absoluteFill, { backgroundColor: colors.scrim }]}
+        style={StyleSheet.absoluteFill}
       />
-    </MovingView>
+    </>
   );
 }
+
+const styles = StyleSheet.create({
+  // On a phone it stays while it fades out, and would take a tap that is meant for the page.
+  shade: { position: 'absolute', inset: 0, pointerEvents: 'none' },
+});

@@ -1,6 +1,6 @@
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { useNavigation } from '@react-navigation/native';
-import { useMemo, useState, type ReactNode } from 'react';
+import { useEffect, useMemo, useRef, useState, type ComponentRef, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { makeStyles, size, space } from '@/constants/theme';
 import { BodyPadding } from './bodyPadding';
@@ -8,6 +8,7 @@ import { KeyboardAwareScrollView, KeyboardStickyView } from './keyboard';
 import { RoundButton, type RoundButtonProps } from './RoundButton';
 import { SheetFrame } from './SheetFrame';
 import { Text } from './Text';
+import { useSheetLayout } from './toastPlace';
 import { useHomeBarSpace } from './useBottomSpace';
 
 interface Props {
@@ -25,6 +26,8 @@ interface Props {
   full?: boolean;
   /** On a wide window, a panel broad enough for a report or a sketch. */
   broad?: boolean;
+  /** Scrolls the body to its end as this becomes true. */
+  atEnd?: boolean;
   children: ReactNode;
 }
 
@@ -38,22 +41,28 @@ export function Sheet({
   scroll = true,
   full = !scroll,
   broad,
+  atEnd,
   children,
 }: Props) {
   const styles = useStyles();
   const navigation = useNavigation();
   const homeBar = useHomeBarSpace();
+  const measure = useSheetLayout();
   const [footerHeight, setFooterHeight] = useState(0);
   const paddingBottom = footer ? space.sm : homeBar;
   const padding = useMemo(
     () => ({ paddingLeft: space.lg, paddingRight: space.lg, paddingBottom }),
     [paddingBottom],
   );
+  const body = useRef<ComponentRef<typeof KeyboardAwareScrollView>>(null);
+  useEffect(() => {
+    if (atEnd) body.current?.scrollToEnd({ animated: false });
+  }, [atEnd]);
   const close = () => navigation.goBack();
 
   return (
-    <SheetFrame title={title} full={full} broad={broad} onClose={close}>
-      <View style={styles.header}>
+    <SheetFrame title={title} full={full} broad={broad} onClose={close} onLayout={measure('frame')}>
+      <View style={styles.header} onLayout={measure('header')}>
         <RoundButton icon={faXmark} label="Close" onPress={close} />
         <View style={styles.fill}>
           <Text role="heading" aria-level={2} variant="heading" centered numberOfLines={2}>
@@ -71,6 +80,7 @@ export function Sheet({
       {scroll ? (
         // A short sheet rides up on the keyboard whole. A full one scrolls its field into view.
         <KeyboardAwareScrollView
+          ref={body}
           enabled={full}
           tabIndex={0}
           bottomOffset={footerHeight + space.xl}

@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { useWindowDimensions, View } from 'react-native';
+import { useWindowDimensions, View, type ViewProps } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { makeStyles, radius, size, space } from '@/constants/theme';
 import { KeyboardAvoidingView } from './keyboard';
@@ -14,11 +14,12 @@ interface Props {
   full: boolean;
   broad?: boolean;
   onClose: () => void;
+  onLayout: ViewProps['onLayout'];
   children: ReactNode;
 }
 
 /** Where a sheet stands: over a blur on a phone, and as a panel at the right on a wide window. */
-export function SheetFrame({ title, full, broad, onClose, children }: Props) {
+export function SheetFrame({ title, full, broad, onClose, onLayout, children }: Props) {
   const styles = useStyles();
   const wide = useWide();
   const { width } = useWindowDimensions();
@@ -36,6 +37,7 @@ export function SheetFrame({ title, full, broad, onClose, children }: Props) {
     >
       <MovingView
         exiting={wide ? undefined : SINK_OUT}
+        onLayout={onLayout}
         style={
           wide
             ? [styles.panel, { width: panelWidth }]

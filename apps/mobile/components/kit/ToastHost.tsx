@@ -2,13 +2,15 @@ import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import { faCircleInfo } from '@fortawesome/free-solid-svg-icons/faCircleInfo';
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
 import { useValue } from '@legendapp/state/react';
-import { useEffect } from 'react';
+import { useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { duration, size, space } from '@/constants/theme';
 import { DROP_IN, FADE_OUT, MovingView } from './motion';
 import { Pill } from './Pill';
 import { toast$ } from './toast';
+import { toastPlace, topSheet$ } from './toastPlace';
+import { useWide } from './useWide';
 
 const PILLS = {
   success: { icon: faCircleCheck, tone: 'success' },
@@ -18,7 +20,9 @@ const PILLS = {
 
 export function ToastHost() {
   const toast = useValue(toast$);
-  const { top } = useSafeAreaInsets();
+  const statusBar = useSafeAreaInsets().top;
+  const [toastHeight, setToastHeight] = useState(0);
+  const place = toastPlace(useValue(topSheet$.get), { wide: useWide(), statusBar, toastHeight });
 
   useEffect(() => {
     if (!toast) return;
@@ -30,10 +34,15 @@ export function ToastHost() {
   }, [toast]);
 
   return (
-    <View role="status" style={[styles.host, { top: top + space.md }]}>
+    <View role="status" style={[styles.host, place]}>
       {toast && (
-        <MovingView key={toast.id} exiting={FADE_OUT} style={[styles.toast, DROP_IN]}>
-          <Pill label={toast.message} {...PILLS[toast.tone]} />
+        <MovingView
+          key={toast.id}
+          exiting={FADE_OUT}
+          onLayout={({ nativeEvent }) => setToastHeight(nativeEvent.layout.height)}
+          style={[styles.toast, DROP_IN]}
+        >
+          <Pill slim label={toast.message} {...PILLS[toast.tone]} />
         </MovingView>
       )}
     </View>
