@@ -5,7 +5,7 @@ import type { Edit } from '@tallmo/replica/queue/edits';
 import type { Form, WholeRecord } from '@tallmo/replica/queue/form';
 import type { KeptDraft } from '@tallmo/replica/queue/waiting';
 import { dequal } from 'dequal';
-import { useEffect, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { fedBy } from './fedBy';
 import { recordRef } from './plan';
 import { planRef } from './plans';
@@ -26,6 +26,7 @@ export interface FormRoute {
 }
 
 /** A form's key is the route that shows it, so going there resumes its draft. */
+export const keyOfForm = ({ name, params }: FormRoute) => JSON.stringify({ name, params });
 export const routeOfForm = (key: string) => JSON.parse(key) as FormRoute;
 
 export interface RecordForm<E extends Entity, Draft> {
@@ -39,6 +40,8 @@ export interface RecordForm<E extends Entity, Draft> {
   /** Queues the fields that differ from `initial`. On a rejection, the form keeps its values. */
   save(fields: Partial<Fields<E>>, alongside?: Edit[]): Promise<void>;
   deleteRecord(): Promise<void>;
+  /** While a save or a delete is under way, whether it succeeds. */
+  saving(): Promise<boolean> | undefined;
   discard(): Promise<void>;
 }
 
@@ -64,7 +67,7 @@ export function useRecordForm<E extends Entity, Draft extends object>(
   const [state, setState] = useState<Opened<E, Draft> | 'opening' | 'gone'>('opening');
 
   useEffect(() => {
-    const key = JSON.stringify(setup.route);
+    const key = keyOfForm(setup.route);
     openForms$.set([...openForms$.peek(), key]);
     const opening = (async () => {
       const { entity } = setup;
@@ -94,6 +97,15 @@ export function useRecordForm<E extends Entity, Draft extends object>(
   // If the storage is full, Save says so. Until then the typing goes on in memory.
   useEffect(() => void form?.keepDraft(unsaved).catch(ignore), [form, unsaved]);
 
+  const saving = useRef<Promise<boolean>>(undefined);
+  function watched(write: Promise<void>) {
+    saving.current = write.then(
+      () => true,
+      () => false,
+    );
+    return write.finally(() => (saving.current = undefined));
+  }
+
   if (typeof state === 'string') return state;
   return {
     ref: state.form.ref,
@@ -106,8 +118,9 @@ export function useRecordForm<E extends Entity, Draft extends object>(
         const changes = typeof patch === 'function' ? patch(held.draft) : patch;
         return { ...held, draft: { ...held.draft, ...changes } };
       }),
-    save: (fields, alongside) => state.form.save(fields, alongside),
-    deleteRecord: () => state.form.deleteRecord(),
+    save: (fields, alongside) => watched(state.form.save(fields, alongside)),
+    deleteRecord: () => watched(state.form.deleteRecord()),
+    saving: () => saving.current,
     discard: () => state.form.discard(),
   };
 }

@@ -2,17 +2,27 @@ import { useNavigation, usePreventRemove } from '@react-navigation/native';
 import { useRef } from 'react';
 import { confirm } from './dialog';
 
+interface Input {
+  discard(): unknown;
+  /** While a save is under way, whether it succeeds. */
+  saving(): Promise<boolean> | undefined;
+}
+
 /**
  * Asks before a sheet with unsaved input closes, whatever closes it.
  * Gives the function that leaves without the question, for after a save: it goes back, or runs
  * the navigation that it is handed.
  */
-export function useDiscardGuard(unsaved: boolean, onDiscard?: () => unknown) {
+export function useDiscardGuard(unsaved: boolean, input?: Input) {
   const navigation = useNavigation();
   const settled = useRef(false);
 
   usePreventRemove(unsaved, async ({ data }) => {
-    if (!settled.current) {
+    const saving = !settled.current && input?.saving();
+    if (saving) {
+      // A saved form goes back by itself, and one that fails must stay to say so.
+      if (!(await saving) || data.action.type === 'GO_BACK') return;
+    } else if (!settled.current) {
       const discard = await confirm({
         title: 'Discard changes?',
         message: 'What you entered here has not been saved.',
@@ -21,7 +31,7 @@ export function useDiscardGuard(unsaved: boolean, onDiscard?: () => unknown) {
         destructive: true,
       });
       if (!discard) return;
-      await onDiscard?.();
+      await input?.discard();
     }
     navigation.dispatch(data.action);
   });

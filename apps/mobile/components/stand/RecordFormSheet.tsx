@@ -21,6 +21,7 @@ interface Props<E extends Entity, Draft> {
   title: string;
   subtitle?: string;
   full?: boolean;
+  atEnd?: boolean;
   toolbar?: ReactNode;
   /** Save is disabled while this finds errors. */
   read(form: RecordForm<E, Draft>): Reading<E>;
@@ -45,7 +46,7 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
   const form = typeof props.form === 'string' ? undefined : props.form;
   const reading = form && props.read(form);
   const noun = kindOf(entity).label.toLowerCase();
-  const leave = useDiscardGuard(form?.dirty ?? false, form?.discard);
+  const leave = useDiscardGuard(form?.dirty ?? false, form);
   const [failure, setFailure] = useState('');
 
   async function save() {
@@ -93,7 +94,14 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
   );
 
   return (
-    <Sheet title={title} subtitle={subtitle} full={full} toolbar={toolbar} footer={footer}>
+    <Sheet
+      title={title}
+      subtitle={subtitle}
+      full={full}
+      atEnd={props.atEnd}
+      toolbar={toolbar}
+      footer={footer}
+    >
       {props.form === 'gone' && <RecordGone entity={entity} />}
       {form && reading && props.children(form, reading.errors)}
       {props.deletable && form?.initial && (

@@ -36,7 +36,7 @@ export function PlanFormSheet({ route }: ScreenProps<'PlanForm'>) {
 
 function PlanForm({ form }: { form: RecordForm<'plan', Draft> }) {
   const { initial, draft } = form;
-  const leave = useDiscardGuard(form.dirty, form.discard);
+  const leave = useDiscardGuard(form.dirty, form);
   const [tried, setTried] = useState(false);
   const [failure, setFailure] = useState<string>();
 

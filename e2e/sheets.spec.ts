@@ -1,0 +1,56 @@
+import type { Locator } from '@playwright/test';
+import { holdDisk } from './steps/disk';
+import { test } from './steps/inForest';
+import { closeSheet, openStand } from './steps/plans';
+import { button, editStand, figure, fillIn } from './steps/stand';
+import { showWaiting } from './steps/sync';
+import { expect, OWNER, SMALL_PHONE } from './support/test';
+
+async function overlap(one: Locator, other: Locator) {
+  const [a, b] = [(await one.boundingBox())!, (await other.boundingBox())!];
+  return a.x < b.x + b.width && b.x < a.x + a.width && a.y < b.y + b.height && b.y < a.y + a.height;
+}
+
+test('Close during a slow save asks nothing, and the save goes through', async ({ forest }) => {
+  const { page } = await forest.enter();
+  await button(await openStand(page, '12'), 'Edit').click();
+  await fillIn(page, { Age: '97' });
+  const release = await holdDisk(page);
+  await button(page, 'Save').click();
+  await closeSheet(page);
+  await release();
+  await expect(page.getByText('Saved', { exact: true })).toBeVisible();
+  await expect(page.getByRole('alertdialog')).toBeHidden();
+  await expect(figure(page, 'Age: 97 years')).toBeVisible();
+});
+
+test('a sheet that was closed just before a reload stays closed', async ({ forest }) => {
+  const { page } = await forest.enter();
+  const stand = await openStand(page, '12');
+  await expect(button(stand, /^History/)).toBeVisible();
+  await page.reload();
+  await expect(stand).toBeVisible();
+
+  await holdDisk(page);
+  await closeSheet(page);
+  await page.reload();
+  await expect(page.getByRole('tab', { name: 'Stands', selected: true })).toBeVisible();
+  await expect(stand).toBeHidden();
+});
+
+for (const viewport of [
+  { ...SMALL_PHONE, height: 420 },
+  { width: 900, height: 700 },
+]) {
+  test(`at ${viewport.width} wide, a toast leaves a sheet's header free`, async ({ forest }) => {
+    const { page } = await forest.enter(OWNER, { viewport });
+    await editStand(page, '12', { Age: '97' });
+    const sheet = await showWaiting(page);
+    await button(sheet, 'Sync now').click();
+    const toast = page.getByRole('status').getByText(/.{20}/);
+    await expect(toast).toBeVisible();
+    for (const part of [button(sheet, 'Close'), sheet.getByRole('heading', { level: 2 }).first()]) {
+      await expect.poll(() => overlap(toast, part), { timeout: 2_000 }).toBe(false);
+    }
+  });
+}
