@@ -89,6 +89,8 @@ test("the note syncs but its photo doesn't: the badge stays, and others see a pl
   const [phone, other] = [await device(VIEWER), await device(OWNER)];
   for (const { page } of [phone, other]) await openPlan(page);
   await phone.context.route('**/photos', (route) => route.abort());
+  let looks = 0;
+  other.page.on('request', (request) => (looks += Number(request.url().endsWith('/thumbnail'))));
   const editor = await startNote(phone.page, 'Bark beetle');
   await addPhotos(phone.page, 'Gallery', [await jpeg()]);
   await pictureDrawn(editor, 'Photo 1', 400);
@@ -105,7 +107,10 @@ test("the note syncs but its photo doesn't: the badge stays, and others see a pl
   await expect(question).toContainText(/\b1 /);
   await question.getByRole('button', { name: 'Sign out' }).click();
   await phone.context.unroute('**/photos');
-  await phone.signIn(VIEWER);
+  // After this many tries, a backoff would have grown to a quarter of a minute or more.
+  await expect.poll(() => looks, { timeout: 40_000 }).toBeGreaterThan(12);
+  await Promise.all([phone.page.waitForResponse('**/photos'), phone.signIn(VIEWER)]);
+  await expect(sheet.getByText('Not uploaded yet')).toBeHidden({ timeout: 8_000 });
   await pictureDrawn(sheet, 'Photo 1', 400);
 });
 

@@ -1,7 +1,9 @@
 import type { PhotoSize } from '@tallmo/domain/notes/photos';
-import { retryDelayMs } from '@tallmo/replica/sync/backoff';
+import { nextLookMs } from '@tallmo/replica/photos/downloads';
 import { useEffect, useState } from 'react';
+import { useTabShown } from '@/components/field/useTabShown';
 import { files } from '@/services/files';
+import { useInForeground } from '../field/locationAccess';
 import { usePlanView } from '../plan';
 import { useOffline } from '../sync';
 import { inPhotoFolder, photos } from './photos';
@@ -16,10 +18,12 @@ async function look(planId: string, key: string, size: PhotoSize, isWanted: () =
   return (path && (await files.open(inPhotoFolder(path)))) || 'awaited';
 }
 
-/** A picture of the open plan. One that is not on the device is asked for until it comes. */
+/** A picture of the open plan. One that is not on the device is asked for while it is in view. */
 export function usePhoto(key: string, size: PhotoSize): ShownPhoto {
   const planId = usePlanView()?.planId;
   const offline = useOffline();
+  const screenShown = useTabShown();
+  const inView = useInForeground() && screenShown;
   const wanted = `${key} ${size}`;
   const [latest, setLatest] = useState<{ wanted: string; found: Found }>();
   const found = latest?.wanted === wanted ? latest.found : 'loading';
@@ -29,21 +33,23 @@ export function usePhoto(key: string, size: PhotoSize): ShownPhoto {
     if (!planId || isShown) return;
     let stopped = false;
     let timer: ReturnType<typeof setTimeout>;
-    const attempt = async (number: number) => {
+    const attempt = async (failures: number) => {
       const next = await look(planId, key, size, () => !stopped).catch(
         () => 'unreachable' as const,
       );
       if (stopped) return typeof next === 'object' ? next.release() : undefined;
       setLatest({ wanted, found: next });
-      if (typeof next === 'string') timer = setTimeout(attempt, retryDelayMs(number), number + 1);
+      if (typeof next === 'object' || !inView) return;
+      const failed = next === 'unreachable' ? failures + 1 : 0;
+      timer = setTimeout(attempt, nextLookMs(failed), failed);
     };
-    void attempt(1);
+    void attempt(0);
     return () => {
       stopped = true;
       clearTimeout(timer);
     };
     // A connection that returns ends the wait.
-  }, [planId, key, size, wanted, isShown, offline]);
+  }, [planId, key, size, wanted, isShown, offline, inView]);
 
   const held = latest?.found;
   useEffect(() => (typeof held === 'object' ? () => held.release() : undefined), [held]);

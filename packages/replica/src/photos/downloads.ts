@@ -5,10 +5,17 @@ import {
   type PhotoSize,
 } from '@tallmo/domain/notes/photos';
 import pLimit from 'p-limit';
+import { retryDelayMs } from '../sync/backoff';
 import { photoPath, type PhotoPorts } from './ports';
 
 // A browser allows six requests to a host, and sync needs two of them.
 const AT_ONCE = 3;
+
+const AWAITED_MS = 2_500;
+
+/** No signal tells of an upload, so a server that answers "not yet" is asked at a steady pace. */
+export const nextLookMs = (failures: number) =>
+  failures > 0 ? retryDelayMs(failures) : AWAITED_MS;
 
 /** Brings other people's photos to the device, each once however many ask for it. */
 export function photoDownloader({ files, download }: PhotoPorts) {
