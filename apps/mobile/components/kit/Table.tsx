@@ -9,7 +9,7 @@ import {
   type KeyboardEvent,
   type ReactNode,
 } from 'react';
-import { View } from 'react-native';
+import { useWindowDimensions, View } from 'react-native';
 import { makeStyles, size, space, tint } from '@/constants/theme';
 import { List } from './List';
 import { Touchable } from './Touchable';
@@ -27,7 +27,7 @@ const STEPS: Record<string, number> = {
 interface Props<Item> {
   label: string;
   items: readonly Item[];
-  /** The row of column headers. */
+  /** The column headers. */
   head: ReactNode;
   cellsOf: (item: Item) => ReactNode;
   /** Whatever else the cells are drawn from. */
@@ -37,12 +37,15 @@ interface Props<Item> {
   /** The item whose detail is open. */
   openId: string | null;
   onOpen: (item: Item) => void;
+  /** The room for columns, which shrinks as the system's text size grows. */
   onWidth: (width: number) => void;
 }
 
 /** Arrow keys move through the rows, Enter opens one, and an open detail follows the arrows. */
 export function Table<Item extends { id: string }>(props: Props<Item>) {
-  const { items, extraData, rowHeight = size.touch, openId, onOpen } = props;
+  const { items, extraData, openId, onOpen } = props;
+  const textScale = Math.max(1, useWindowDimensions().fontScale);
+  const rowHeight = Math.round((props.rowHeight ?? size.touch) * textScale);
   const styles = useStyles();
   const tableId = useId();
   const covered = useBottomSpace();
@@ -84,10 +87,14 @@ export function Table<Item extends { id: string }>(props: Props<Item>) {
       {...({ onKeyDown } as object)}
       onFocus={() => setFocused(true)}
       onBlur={() => setFocused(false)}
-      onLayout={({ nativeEvent }) => props.onWidth(nativeEvent.layout.width)}
+      onLayout={({ nativeEvent }) =>
+        props.onWidth((nativeEvent.layout.width - space.page) / textScale)
+      }
       style={[styles.table, current >= 0 && styles.rowShowsFocus]}
     >
-      {props.head}
+      <View role="row" style={styles.head}>
+        {props.head}
+      </View>
       <List
         ref={list}
         role="rowgroup"
@@ -137,6 +144,13 @@ const useStyles = makeStyles(({ colors }) => ({
     borderTopWidth: size.line,
     borderTopColor: colors.divider,
     backgroundColor: colors.card,
+  },
+  head: {
+    flexDirection: 'row',
+    minHeight: size.touch,
+    paddingHorizontal: space.sm + size.border,
+    borderBottomWidth: size.line,
+    borderBottomColor: colors.outline,
   },
   rowShowsFocus: { outlineStyle: 'solid', outlineWidth: 0 },
   row: {

@@ -1,6 +1,7 @@
 import { useContext } from 'react';
 import { StyleSheet, Text as NativeText, type TextProps } from 'react-native';
 import { typography, useTheme, type ColorName } from '@/constants/theme';
+import { withBreaksBetween } from './lineBreak';
 import { MaxTextScale } from './textScale';
 
 interface Props extends TextProps {
@@ -9,14 +10,27 @@ interface Props extends TextProps {
   centered?: boolean;
 }
 
-export function Text({ variant = 'body', tone = 'text', centered, style, ...props }: Props) {
+/** An e-mail address that is too long for its line breaks before its @ or a dot, not mid-word. */
+const ADDRESS_JOINTS = /(?=@|\.[a-z])/i;
+
+export function Text({
+  variant = 'body',
+  tone = 'text',
+  centered,
+  style,
+  children,
+  ...props
+}: Props) {
   const { colors } = useTheme();
+  const hasAddress = typeof children === 'string' && !props.selectable && children.includes('@');
   return (
     <NativeText
       maxFontSizeMultiplier={useContext(MaxTextScale)}
       {...props}
       style={[styles[variant], { color: colors[tone] }, centered && styles.centered, style]}
-    />
+    >
+      {hasAddress ? withBreaksBetween(children.split(ADDRESS_JOINTS)) : children}
+    </NativeText>
   );
 }
 

@@ -2,11 +2,11 @@ import { UNKNOWN } from '@tallmo/domain/figures';
 import type { Note } from '@tallmo/domain/records/note';
 import { sumOf } from '@tallmo/domain/sumOf';
 import { useState, type ReactNode } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { Stack } from '@/components/kit/Stack';
 import { Table } from '@/components/kit/Table';
 import { Text } from '@/components/kit/Text';
-import { makeStyles, size, space } from '@/constants/theme';
+import { size, space } from '@/constants/theme';
 import { formatDate } from '@/helpers/format';
 import { useNameOf } from '@/stores/sync';
 import { NotePicture } from './NotePicture';
@@ -24,7 +24,7 @@ const LAYOUTS: Column[][] = [ALL, ['Note', 'Status']];
 const widthOf = (columns: Column[]) => sumOf(columns, (column) => WIDTHS[column]);
 
 const columnsFitting = (width: number): Column[] =>
-  LAYOUTS.find((columns) => widthOf(columns) <= width - space.page) ?? ['Note'];
+  LAYOUTS.find((columns) => widthOf(columns) <= width) ?? ['Note'];
 
 interface Props {
   notes: readonly Note[];
@@ -33,7 +33,6 @@ interface Props {
 }
 
 export function InboxTable({ notes, ...table }: Props) {
-  const styles = useStyles();
   const [columns, setColumns] = useState(ALL);
   return (
     <Table
@@ -45,17 +44,13 @@ export function InboxTable({ notes, ...table }: Props) {
       onWidth={(width) => setColumns(columnsFitting(width))}
       extraData={columns}
       cellsOf={(note) => <NoteCells note={note} columns={columns} />}
-      head={
-        <View role="row" style={styles.head}>
-          {columns.map((column) => (
-            <Cell key={column} role="columnheader" column={column}>
-              <Text variant="caption" tone="muted">
-                {column}
-              </Text>
-            </Cell>
-          ))}
-        </View>
-      }
+      head={columns.map((column) => (
+        <Cell key={column} role="columnheader" column={column}>
+          <Text variant="caption" tone="muted">
+            {column}
+          </Text>
+        </Cell>
+      ))}
     />
   );
 }
@@ -101,17 +96,11 @@ interface CellProps {
 }
 
 function Cell({ column, ...props }: CellProps) {
-  const room = { width: WIDTHS[column], flexGrow: Number(column === 'Note') };
-  return <View {...props} style={[useStyles().cell, room]} />;
+  const width = WIDTHS[column] * useWindowDimensions().fontScale;
+  const room = { width, flexGrow: Number(column === 'Note') };
+  return <View {...props} style={[styles.cell, room]} />;
 }
 
-const useStyles = makeStyles(({ colors }) => ({
-  head: {
-    flexDirection: 'row',
-    height: size.touch,
-    paddingHorizontal: space.sm + size.border,
-    borderBottomWidth: size.line,
-    borderBottomColor: colors.outline,
-  },
+const styles = StyleSheet.create({
   cell: { justifyContent: 'center', paddingHorizontal: space.sm },
-}));
+});

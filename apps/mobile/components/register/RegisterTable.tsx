@@ -5,7 +5,7 @@ import { StyleSheet, View } from 'react-native';
 import { Swatch } from '@/components/kit/Swatch';
 import { Table } from '@/components/kit/Table';
 import { Text } from '@/components/kit/Text';
-import { space, useTheme } from '@/constants/theme';
+import { useTheme } from '@/constants/theme';
 import { COLUMNS, type StandSort } from '@/helpers/register/columns';
 import type { StandFacts } from '@/helpers/register/standQuery';
 import { marksOf, StandMarks } from './StandMarks';
@@ -25,7 +25,7 @@ interface Props {
 export function RegisterTable({ stands, facts, sort, onSort, ...table }: Props) {
   const { species } = useTheme();
   const [width, setWidth] = useState(0);
-  const columns = useMemo(() => columnsFitting(width - space.page), [width]);
+  const columns = useMemo(() => columnsFitting(width), [width]);
 
   const cellsOf = (stand: Stand) =>
     columns.map((key) => (
@@ -33,7 +33,11 @@ export function RegisterTable({ stands, facts, sort, onSort, ...table }: Props) 
         {key === 'species' && stand.species && (
           <Swatch color={species[mainSpecies(stand.species)]} />
         )}
-        <Text variant={key === 'number' ? 'strong' : 'value'} numberOfLines={1} style={styles.text}>
+        <Text
+          variant={key === 'number' ? 'strong' : 'value'}
+          numberOfLines={key === 'species' ? 2 : 1}
+          style={styles.text}
+        >
           {COLUMNS[key].text(stand, facts)}
         </Text>
         {key === 'number' && <StandMarks compact marks={marksOf(stand.id, facts)} />}

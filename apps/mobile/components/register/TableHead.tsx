@@ -1,10 +1,8 @@
 import { faArrowDown } from '@fortawesome/free-solid-svg-icons/faArrowDown';
 import { faArrowUp } from '@fortawesome/free-solid-svg-icons/faArrowUp';
-import { View } from 'react-native';
 import { Icon } from '@/components/kit/Icon';
 import { Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
-import { makeStyles, size, space } from '@/constants/theme';
 import { COLUMNS, type ColumnKey, type StandSort } from '@/helpers/register/columns';
 import { cellStyle } from './tableLayout';
 
@@ -17,7 +15,7 @@ interface Props {
 export function TableHead({ columns, sort, onSort }: Props) {
   const direction = sort.descending ? 'descending' : 'ascending';
   return (
-    <View role="row" style={useStyles().head}>
+    <>
       {columns.map((by) => {
         const { label, head = label } = COLUMNS[by];
         const sorted = by === sort.by;
@@ -39,16 +37,6 @@ export function TableHead({ columns, sort, onSort }: Props) {
           </Touchable>
         );
       })}
-    </View>
+    </>
   );
 }
-
-const useStyles = makeStyles(({ colors }) => ({
-  head: {
-    flexDirection: 'row',
-    height: size.touch,
-    paddingHorizontal: space.sm + size.border,
-    borderBottomWidth: size.line,
-    borderBottomColor: colors.outline,
-  },
-}));
