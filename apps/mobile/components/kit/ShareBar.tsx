@@ -34,17 +34,21 @@ export function ShareBar({ shares, legend = true, thin }: Props) {
           <View key={label} style={{ flexGrow: amount * 100, backgroundColor: color }} />
         ))}
       </View>
-      {legend && (
-        <View style={styles.legend}>
-          {shown.map(({ label, color }) => (
-            <Stack key={label} row gap="xs">
-              <Swatch color={color} />
-              <Text variant="value">{label}</Text>
-            </Stack>
-          ))}
-        </View>
-      )}
+      {legend && <ShareKey shares={shown} />}
     </Stack>
+  );
+}
+
+export function ShareKey({ shares }: { shares: readonly Omit<Share, 'amount'>[] }) {
+  return (
+    <View style={useStyles().legend}>
+      {shares.map(({ label, color }) => (
+        <Stack key={label} row gap="xs">
+          <Swatch color={color} />
+          <Text variant="value">{label}</Text>
+        </Stack>
+      ))}
+    </View>
   );
 }
 

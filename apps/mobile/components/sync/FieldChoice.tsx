@@ -1,13 +1,15 @@
-import type { SpeciesMix } from '@tallmo/domain/species';
+import { formatMix } from '@tallmo/domain/figures';
+import { SPECIES, SPECIES_LABELS, type SpeciesMix } from '@tallmo/domain/species';
 import { fieldLabel, quotedWords, valueWords } from '@tallmo/domain/wording/fields';
 import type { Conflict } from '@tallmo/replica/queue/conflicts';
 import { View } from 'react-native';
 import { RadioMark } from '@/components/kit/RadioRows';
+import { ShareKey } from '@/components/kit/ShareBar';
 import { SpeciesBar } from '@/components/kit/SpeciesBar';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
-import { makeStyles, radius, size, space } from '@/constants/theme';
+import { makeStyles, radius, size, space, useTheme } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 import { BothShapes } from './BothShapes';
 
@@ -66,7 +68,20 @@ export function FieldChoice({ conflict, field, chosen, onChoose }: Props) {
           </Touchable>
         ))}
       </View>
+      {field === 'species' && <SpeciesOrder conflict={conflict} />}
     </Stack>
+  );
+}
+
+/** Names the figures of a mix such as 30/60/10, from left to right. */
+function SpeciesOrder({ conflict }: { conflict: Conflict }) {
+  const colors = useTheme().species;
+  const figures = [conflict.earlier, conflict.mine, conflict.theirs].map(
+    ({ species }) => formatMix(species as SpeciesMix | null).split('/').length,
+  );
+  const named = SPECIES.slice(0, Math.max(...figures));
+  return (
+    <ShareKey shares={named.map((one) => ({ label: SPECIES_LABELS[one], color: colors[one] }))} />
   );
 }
 
