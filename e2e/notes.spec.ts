@@ -70,11 +70,12 @@ test('a place and a sketch are made on the map, offline, and reach the others', 
   await expect(button(page, 'Done')).toBeDisabled();
   await tapMap(page, [lon + 0.001, spot[1]]);
   await button(page, 'Done').click();
-  await expect(editor.getByText('Line in stand 13')).toBeVisible();
+  await expect(editor.getByText('Line in stand 13')).toBeInViewport();
   await expect(editor.getByLabel('Title')).toHaveValue('New road');
 
   await editor.getByRole('button', { name: 'Add a sketch' }).click();
   await mapDrawn(page);
+  await expect(page.getByText('unsaved draft')).toHaveCount(0);
   await button(page, 'Draw here').click();
   await drawStroke(page, [
     [0.2, 0.2],

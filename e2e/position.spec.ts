@@ -1,12 +1,13 @@
-import type { Page } from '@playwright/test';
+import type { Locator, Page } from '@playwright/test';
+import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { toPixel } from '@tallmo/domain/maps/viewport';
-import { offset, standAt } from './steps/field';
+import { offset, pathFrom, recordWalk, standAt } from './steps/field';
 import { test } from './steps/inForest';
 import { colorAt, colorsAround, mapView, shareOf, tapMap } from './steps/map';
-import { closeSheet, openStand } from './steps/plans';
+import { closeSheet, openPlan, openStand } from './steps/plans';
 import { button } from './steps/stand';
 import { seriousFaults } from './support/accessibility';
-import { expect } from './support/test';
+import { expect, OWNER, SMALL_PHONE } from './support/test';
 
 async function denyLocation(page: Page) {
   const browser = await page.context().newCDPSession(page);
@@ -118,4 +119,26 @@ test('Navigate counts down to the stand, turns with the device, and tells of arr
   await expect(panel).toContainText('You have arrived');
   await button(panel, 'Stop navigating').click();
   await expect(panel).toBeHidden();
+});
+
+test("a small phone's panels cover neither the first view nor the way to a stand", async ({
+  forest,
+  server,
+  device,
+}) => {
+  const [plan] = await (await server.api(OWNER)).plans();
+  const [west, south] = plan!.extent;
+  const { page } = await device(OWNER, { viewport: SMALL_PHONE });
+  const topOf = async (panel: Locator) => (await panel.boundingBox())!.y;
+  const rowOf = async (point: LonLat) => toPixel(await mapView(page), point)[1];
+
+  await standAt(page, forest.origin);
+  await openPlan(page);
+  expect(await rowOf([west, south])).toBeLessThan(await topOf(button(page, /^You are in/)));
+
+  await recordWalk(page, pathFrom(forest.origin, '40,0 0,0'));
+  await button(await openStand(page, '5'), 'Navigate').click();
+  const panelsTop = await topOf(page.getByRole('group', { name: 'Navigate' }));
+  expect(panelsTop).toBeGreaterThan(0.55 * SMALL_PHONE.height);
+  await expect.poll(() => rowOf(forest.origin)).toBeLessThan(panelsTop);
 });

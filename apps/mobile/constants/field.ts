@@ -6,7 +6,6 @@ export const fieldSize = {
   mark: 5,
   rim: 3,
   picture: 132,
-  statusPanel: 70,
   treeCell: 68,
 } as const;
 

@@ -19,7 +19,7 @@ export const mapSize = {
   reach: 14,
   handle: 22,
   minorHandle: 14,
-  scaleBar: 72,
+  scaleBar: 64,
   /** About the height of the legend and the scale bar together. */
   key: 64,
 } as const;

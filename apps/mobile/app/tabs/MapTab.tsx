@@ -15,6 +15,7 @@ import { StandShapes } from '@/components/map/StandShapes';
 import { NoteShapes } from '@/components/notes/NoteShapes';
 import { HOME_VIEW, mapSize, mapZoom } from '@/constants/map';
 import { makeStyles, size, space } from '@/constants/theme';
+import { useAccess } from '@/stores/field/locationAccess';
 import { camera, covered$ } from '@/stores/map/camera';
 import { choices$, rememberForMap } from '@/stores/map/choices';
 import { useStandSources } from '@/stores/map/standSources';
@@ -42,10 +43,12 @@ function PlanMap({ view }: { view: PlanView }) {
 
   // The controls have not been measured when the plan is first fitted.
   const edges = useMapEdges();
+  const access = useAccess();
+  const positionPill = access === 'granted' || access === 'denied' ? size.touch + space.sm : 0;
   const padding = {
     ...covered$.peek(),
     top: edges.top + size.round + space.md,
-    bottom: edges.bottom + size.round + mapSize.key,
+    bottom: edges.bottom + size.round + mapSize.key + positionPill,
   };
   const firstView = (viewport: Viewport) =>
     choices$.peek()?.view ??

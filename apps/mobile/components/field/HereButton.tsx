@@ -9,7 +9,7 @@ import { useAction } from '@/components/kit/useAction';
 import { dotted } from '@/helpers/format';
 import { askForLocation, useAccess } from '@/stores/field/locationAccess';
 import { useGps } from '@/stores/field/position';
-import { LocationOff } from './LocationOff';
+import { LocationOffLine } from './LocationOff';
 import { usePositionWords } from './usePositionWords';
 
 /** Places something at the user's position, but never by a stale or weak fix. */
@@ -28,7 +28,7 @@ export function HereButton({ onPlace }: { onPlace: (point: LonLat) => void }) {
     onPlace(point);
   }, [wanted, point, onPlace]);
 
-  if (access === 'denied') return <LocationOff detail="You can still tap the place on the map." />;
+  if (access === 'denied') return <LocationOffLine />;
   return (
     <Stack gap="xs">
       <Button

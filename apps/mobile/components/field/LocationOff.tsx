@@ -2,6 +2,8 @@ import { faGear } from '@fortawesome/free-solid-svg-icons/faGear';
 import { Button } from '@/components/kit/Button';
 import { confirm } from '@/components/kit/dialog';
 import { Notice } from '@/components/kit/Notice';
+import { Stack } from '@/components/kit/Stack';
+import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { openSystemSettings } from '@/services/location/permission';
 import { askForLocation } from '@/stores/field/locationAccess';
@@ -20,12 +22,30 @@ export async function openLocationSettings(): Promise<void> {
   });
 }
 
+function SettingsButton() {
+  const { run } = useAction(openLocationSettings);
+  return <Button small kind="secondary" icon={faGear} label="Open settings" onPress={run} />;
+}
+
 /** `detail` says what the user misses without it. */
 export function LocationOff({ detail }: { detail: string }) {
-  const open = useAction(openLocationSettings);
   return (
     <Notice tone="warning" title={LOCATION_OFF} detail={detail}>
-      <Button small kind="secondary" icon={faGear} label="Open settings" onPress={open.run} />
+      <SettingsButton />
     </Notice>
+  );
+}
+
+/** The same in one line, for a panel that must leave the map free for a tap. */
+export function LocationOffLine() {
+  return (
+    <Stack row gap="sm">
+      <Stack grow>
+        <Text variant="label" tone="warning">
+          {LOCATION_OFF}
+        </Text>
+      </Stack>
+      <SettingsButton />
+    </Stack>
   );
 }

@@ -8,6 +8,7 @@ import { useAccess } from '@/stores/field/locationAccess';
 import { standOfPlanAt } from '@/stores/field/position';
 import { useFromPlan } from '@/stores/plan';
 import { openLocationSettings } from './LocationOff';
+import { useMapCrowded } from './useMapCrowded';
 import { usePositionWords } from './usePositionWords';
 
 export function PositionPill() {
@@ -15,12 +16,14 @@ export function PositionPill() {
   const access = useAccess();
   const { fix, words, searching } = usePositionWords();
   const stand = useFromPlan(() => fix && standOfPlanAt(fix.point));
+  const crowded = useMapCrowded();
   const settings = useAction(openLocationSettings);
 
   if (access === 'denied') {
     return <Pill icon={faGear} label={dotted(words, 'Open settings')} onPress={settings.run} />;
   }
-  if (access !== 'granted') return null;
+  // Navigate's panel also says when the position is missing or stale.
+  if (access !== 'granted' || crowded) return null;
   if (!fix) return <Pill busy={searching} tone={searching ? 'plain' : 'waiting'} label={words} />;
   if (!stand) return <Pill label={dotted('Outside the stands', words)} />;
   return (

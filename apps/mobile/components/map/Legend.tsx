@@ -1,18 +1,24 @@
 import { View } from 'react-native';
+import { useMapCrowded } from '@/components/field/useMapCrowded';
 import { Stack } from '@/components/kit/Stack';
-import { Swatch } from '@/components/kit/Swatch';
 import { Text } from '@/components/kit/Text';
 import { CLASS_LABELS, classColors, MAP_THEME_LABELS } from '@/constants/mapThemes';
-import { makeStyles, radius, space, useTheme } from '@/constants/theme';
+import { iconSize, makeStyles, radius, size, space, themes, useTheme } from '@/constants/theme';
 import { useMapTheme } from '@/stores/map/choices';
 import type { StandSources } from '@/stores/map/standSources';
+import { FILL_OPACITY } from './standLayers';
+import { useBasemap } from './useBasemap';
 
 /** The chosen theme's classes, leaving out those that no stand is in. */
 export function Legend({ classes }: Pick<StandSources, 'classes'>) {
   const styles = useStyles();
   const theme = useTheme();
   const mapTheme = useMapTheme();
-  if (mapTheme === 'none') return null;
+  const { ground } = useBasemap();
+  if (useMapCrowded() || mapTheme === 'none') return null;
+  // Each sample is mixed as its fill is on the map: thinly, over the ground.
+  const { land } = (ground === 'aerial' ? themes.dark : theme).colors;
+  const opacity = FILL_OPACITY[ground];
   const colors: Record<string, string> = classColors(theme)[mapTheme];
   const used = Object.entries(CLASS_LABELS[mapTheme]).filter(([key]) => classes[mapTheme].has(key));
   if (used.length === 0) return null;
@@ -20,7 +26,9 @@ export function Legend({ classes }: Pick<StandSources, 'classes'>) {
     <View role="list" aria-label={`Legend: ${MAP_THEME_LABELS[mapTheme]}`} style={styles.legend}>
       {used.map(([key, label]) => (
         <Stack key={key} role="listitem" row gap="xs">
-          <Swatch color={colors[key] as string} />
+          <View style={[styles.sample, { backgroundColor: land }]}>
+            <View style={[styles.fill, { backgroundColor: colors[key], opacity }]} />
+          </View>
           <Text variant="caption">{label}</Text>
         </Stack>
       ))}
@@ -42,4 +50,13 @@ const useStyles = makeStyles(({ colors, shadow }) => ({
     backgroundColor: colors.card,
     boxShadow: shadow,
   },
+  sample: {
+    width: iconSize.sm,
+    height: iconSize.sm,
+    overflow: 'hidden',
+    borderRadius: radius.pill,
+    borderWidth: size.line,
+    borderColor: colors.muted,
+  },
+  fill: { flex: 1 },
 }));

@@ -1,7 +1,7 @@
 import type { Box } from '@tallmo/domain/geo/geometry';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { showTab } from '@/app/navigation';
-import { camera } from '@/stores/map/camera';
+import { showClear } from '@/stores/field/showClear';
 import { snapshot } from '@/stores/snapshot';
 
 /** The stand that stays outlined after `showStand`, until the map is tapped. */
@@ -10,7 +10,7 @@ export const shownStandId$ = snapshot<string | null>(null);
 /** Closes every sheet, and shows the box on the Map tab. */
 export function showOnMap(box: Box): void {
   showTab('Map');
-  camera.fitBox(box);
+  showClear(box);
 }
 
 export function showStand(stand: Pick<Stand, 'id' | 'box'>): void {

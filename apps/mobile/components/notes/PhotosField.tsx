@@ -41,12 +41,12 @@ export function PhotosField({ form, adding }: { form: NoteForm; adding: PhotoAdd
   );
   return (
     <Card title="Photos" aside={adding.busy ? <Spinner /> : keys.length > 0 && count}>
+      <FieldError message={adding.failure} />
       {keys.length > 0 && <PhotoGrid keys={keys} onRemove={remove} />}
       <Stack row gap="sm">
         <Button {...button} icon={faCamera} label="Camera" onPress={adding.fromCamera} />
         <Button {...button} icon={faImages} label="Gallery" onPress={adding.fromGallery} />
       </Stack>
-      <FieldError message={adding.failure} />
       {adding.cameraDenied && (
         <Notice
           tone="warning"

@@ -1,11 +1,13 @@
+import { useValue } from '@legendapp/state/react';
 import { View } from 'react-native';
 import { makeStyles, size, space } from '@/constants/theme';
-import { useViewport } from '@/stores/map/camera';
-import { coveredInErrand } from './mapErrand';
+import { covered$, useViewport } from '@/stores/map/camera';
 
 /** The largest square of the map that no control covers. */
-export function frameIn({ width, height }: { width: number; height: number }) {
-  const { top, bottom } = coveredInErrand();
+export function frameIn(
+  { width, height }: { width: number; height: number },
+  { top, bottom } = covered$.peek(),
+) {
   const free = height - top - bottom;
   const side = Math.min(width - 2 * space.lg, Math.max(free, height / 3));
   return { left: (width - side) / 2, top: Math.max(0, top + (free - side) / 2), side };
@@ -14,7 +16,7 @@ export function frameIn({ width, height }: { width: number; height: number }) {
 export function SketchFrame() {
   const styles = useStyles();
   const viewport = useViewport();
-  const { left, top, side } = frameIn(viewport);
+  const { left, top, side } = frameIn(viewport, useValue(covered$.get));
   // Its border is the shade over the rest of the map.
   const reach = Math.max(viewport.width, viewport.height) - side;
   const outer = side + 2 * reach;

@@ -6,8 +6,8 @@ import { cornersOf, placeKindOf, type PlaceKind } from '@tallmo/domain/notes/pla
 import { navigationRef, showTab, type Tab } from '@/app/navigation';
 import { sheetsOf, type StackState } from '@/app/sheetRouter';
 import { mapZoom } from '@/constants/map';
-import { size } from '@/constants/theme';
-import { camera, covered$, viewport$ } from '@/stores/map/camera';
+import { showClear } from '@/stores/field/showClear';
+import { viewport$ } from '@/stores/map/camera';
 import { activeTool, startTool, stopTool } from '@/stores/map/tools';
 import { planView$ } from '@/stores/plan';
 import { snapshot } from '@/stores/snapshot';
@@ -30,21 +30,16 @@ export interface SnapshotErrand {
 }
 
 /** The app has one map. A sheet that needs it steps aside, and comes back with what it went for. */
-export type Errand = PlaceErrand | SnapshotErrand;
+export type Errand = (PlaceErrand | SnapshotErrand) & {
+  /** The key of the form that waits for it. */
+  formKey?: string;
+};
 
 export const errand$ = snapshot<Errand | undefined>(undefined);
 observe(planView$.get, () => errand$.set(undefined));
 
 export const useErrand = () =>
   useValue(() => (activeTool() === ERRAND_TOOL ? errand$.get() : undefined));
-
-/** How far an errand's panel reaches above the map's usual controls. */
-const PANEL_RISE = size.touch;
-
-export function coveredInErrand() {
-  const covered = covered$.peek();
-  return { ...covered, bottom: covered.bottom + PANEL_RISE };
-}
 
 let wayBack = () => {};
 
@@ -63,7 +58,7 @@ export function startErrand(errand: Errand, near: Shape | null): void {
   errand$.set(errand);
   startTool(ERRAND_TOOL);
   const maxZoom = Math.max(mapZoom.place, viewport$.peek().zoom);
-  if (near) camera.fitBox(boxOf(near), { maxZoom, padding: coveredInErrand() });
+  if (near) showClear(boxOf(near), maxZoom);
 }
 
 export function dropErrand(): void {

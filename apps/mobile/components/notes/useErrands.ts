@@ -2,6 +2,7 @@ import { observe } from '@legendapp/state';
 import { useRoute } from '@react-navigation/native';
 import { dequal } from 'dequal';
 import { useEffect, useEffectEvent, useLayoutEffect, useState } from 'react';
+import { keyOfForm } from '@/stores/drafts';
 import { planView$ } from '@/stores/plan';
 import { dropErrand, startErrand, type Errand } from './mapErrand';
 import type { NoteDraft, NoteForm } from './noteDraft';
@@ -17,13 +18,17 @@ export function bringBack(fields: Partial<NoteDraft>): void {
 
 /** Lets the editor close for an errand on the map, and go on where it was. */
 export function useErrands(form: NoteForm | undefined) {
-  const { params } = useRoute();
+  const { name, params } = useRoute();
   const [errand, leaveFor] = useState<Errand>();
+  const [returned, setReturned] = useState(false);
 
   const resume = useEffectEvent(() => {
     if (!form) return;
     dropErrand();
-    if (carried && dequal(carried.params, params)) form.change(carried.draft);
+    if (carried && dequal(carried.params, params)) {
+      form.change(carried.draft);
+      setReturned(true);
+    }
     carried = undefined;
   });
   const isOpen = form !== undefined;
@@ -32,9 +37,9 @@ export function useErrands(form: NoteForm | undefined) {
   const leave = useEffectEvent(() => {
     if (!form || !errand) return;
     carried = { params, draft: form.draft };
-    startErrand(errand, form.draft.geometry);
+    startErrand({ ...errand, formKey: keyOfForm({ name, params }) }, form.draft.geometry);
   });
   useEffect(() => leave(), [errand]);
 
-  return { leaveFor, leaving: errand !== undefined };
+  return { leaveFor, leaving: errand !== undefined, returned };
 }

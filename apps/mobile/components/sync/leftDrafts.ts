@@ -2,13 +2,15 @@ import { useValue } from '@legendapp/state/react';
 import { recordName } from '@tallmo/domain/wording/changes';
 import type { KeptDraft } from '@tallmo/replica/queue/waiting';
 import { navigationRef, showPlans } from '@/app/navigation';
+import { errand$ } from '@/components/notes/mapErrand';
 import { openForms$, routeOfForm, useDrafts } from '@/stores/drafts';
 import { planView$ } from '@/stores/plan';
 
-/** The drafts whose form is not open. */
+/** The drafts whose form is neither open nor away on an errand to the map. */
 export function useLeftDrafts(): KeptDraft[] {
   const open = useValue(openForms$.get);
-  return useDrafts().filter(({ key }) => !open.includes(key));
+  const away = useValue(() => errand$.get()?.formKey);
+  return useDrafts().filter(({ key }) => !open.includes(key) && key !== away);
 }
 
 export function standIdOfDraft({ ref, key }: KeptDraft): string | undefined {

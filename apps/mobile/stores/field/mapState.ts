@@ -1,13 +1,13 @@
 import { observable, observe } from '@legendapp/state';
 import { joinBoxes } from '@tallmo/domain/geo/geometry';
 import type { TrackPoint } from '@tallmo/domain/records/track';
-import { fieldSize } from '@/constants/field';
 import { mapZoom } from '@/constants/map';
-import { camera, covered$, viewport$ } from '../map/camera';
+import { camera, viewport$ } from '../map/camera';
 import { activeTool } from '../map/tools';
 import { planView$ } from '../plan';
 import { snapshot } from '../snapshot';
 import { freshFix, position } from './position';
+import { showClear } from './showClear';
 
 /** The map keeps the position in its middle. */
 export const following$ = observable(false);
@@ -38,15 +38,14 @@ export function navigateTo(standId: string): void {
   awaitsOverview$.set(true);
 }
 
-// The whole way is shown once, as soon as there is a fix, and clear of the panel that comes with it.
+// The whole way is shown once, as soon as there is a fix.
 observe(
   () => awaitsOverview$.get() && freshFix()?.point,
   ({ value: here }) => {
     if (!here) return;
     awaitsOverview$.set(false);
     const stand = planView$.peek()?.get('stand', destinationId$.peek() ?? '');
-    const padding = { ...covered$.peek(), bottom: covered$.peek().bottom + fieldSize.statusPanel };
-    if (stand) camera.fitBox(joinBoxes(stand.box, [...here, ...here]), { padding });
+    if (stand) showClear(joinBoxes(stand.box, [...here, ...here]));
   },
 );
 

@@ -40,6 +40,7 @@ export function NoteEditorSheet({ route }: ScreenProps<'NoteEditor'>) {
   return (
     <RecordFormSheet
       full
+      atEnd={errands.returned}
       entity="note"
       title={noteId ? 'Edit note' : 'New note'}
       // On its way to the map, the draft is kept, so there is nothing to ask about.

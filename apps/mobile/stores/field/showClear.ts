@@ -1,0 +1,36 @@
+import { observe } from '@legendapp/state';
+import type { Box } from '@tallmo/domain/geo/geometry';
+import { size, space } from '@/constants/theme';
+import { camera, covered$ } from '../map/camera';
+import { toolTapped } from '../map/tools';
+
+/** Long enough for a slow phone to draw and measure a panel. */
+const SETTLES_MS = 2_000;
+
+let held: { fit(): void; until: number } | undefined;
+
+/** Shows the whole box, clear also of a panel that is only about to appear. */
+export function showClear(box: Box, maxZoom?: number): void {
+  function fit() {
+    const { top, right, bottom, left } = covered$.peek();
+    // Room for a handle or the position's dot, and for the buttons at the right.
+    const padding = {
+      top,
+      right: right + size.round,
+      bottom: bottom + space.md,
+      left: left + space.md,
+    };
+    camera.fitBox(box, { maxZoom, padding });
+  }
+  held = { fit, until: Date.now() + SETTLES_MS };
+  fit();
+}
+
+observe(covered$.get, () => {
+  if (held && Date.now() < held.until) held.fit();
+});
+
+// Once the user is at work, the map must not move under the finger.
+const letGo = () => void (held = undefined);
+camera.onUserMove(letGo);
+toolTapped.listen(letGo);
