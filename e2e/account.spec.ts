@@ -1,5 +1,6 @@
 import type { Page } from '@playwright/test';
-import { createPlan, planCard } from './steps/plans';
+import { planCard } from './steps/plans';
+import { createPlanOffline } from './steps/sync';
 import { seriousFaults } from './support/accessibility';
 import { expect, OWNER, test } from './support/test';
 
@@ -15,9 +16,7 @@ test('signing out offline says what is unsent, and the next sign-in sends it', a
   device,
 }) => {
   const phone = await device(OWNER);
-  const { page } = phone;
-  await phone.goOffline();
-  await createPlan(page, 'North lot');
+  const page = await createPlanOffline(phone, 'North lot');
   const { question, confirm } = await ask(page, 'Sign out');
   await expect(question).toContainText('1 change has not been sent');
   await confirm();

@@ -1,9 +1,10 @@
 import type { Page } from '@playwright/test';
+import { outlineOf } from '@tallmo/domain/drawing/outline';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { dragHandle, moveMap, tapMap } from './steps/map';
 import { closePlan, closeSheet, createPlan, openPlan, openStand } from './steps/plans';
 import { answer, button, fillIn, saveForm, sheet } from './steps/stand';
-import { banner, takeOffline } from './steps/sync';
+import { banner, createPlanOffline, takeOffline } from './steps/sync';
 import { seriousFaults } from './support/accessibility';
 import { EDITOR, expect, OWNER, test, VIEWER } from './support/test';
 
@@ -26,9 +27,7 @@ test('stands are drawn offline, and a corner snaps to its neighbour', async ({
   device,
 }) => {
   const phone = await device(OWNER);
-  const { page } = phone;
-  await phone.goOffline();
-  await createPlan(page, 'Home farm');
+  const page = await createPlanOffline(phone, 'Home farm');
   await openPlan(page, 'Home farm');
   await button(page, 'Draw').click();
   await moveMap(page, at(80, 30), 16);
@@ -99,6 +98,55 @@ test('a boundary edit keeps its hole, and outlives the app', async ({
     .toBeGreaterThan(areaHa);
   const { coordinates } = (await api.stand(northLot.id, '18')).geometry;
   expect([coordinates[0].length, coordinates[1]]).toEqual([outline.length + 1, hole]);
+});
+
+test('a hole and a part are added to a stand, and removed again', async ({ server, device }) => {
+  const api = await server.api(OWNER);
+  const cornersOnServer = async () => {
+    const [plan] = await api.plans();
+    const stand = plan && (await api.stand(plan.id, '1'));
+    return stand && outlineOf(stand.geometry).map((rings) => rings.map(({ length }) => length));
+  };
+  const { page } = await device(OWNER);
+  await createPlan(page, 'Home farm');
+  await openPlan(page, 'Home farm');
+  await button(page, 'Draw').click();
+  await moveMap(page, at(130, 60), 15);
+  await draw(page, at(0, 0), at(250, 0), at(250, 200), at(0, 200));
+
+  await button(page, 'Cut a hole').click();
+  await draw(page, at(-50, 50));
+  await expect(page.getByText('Start the hole inside the stand.')).toBeVisible();
+  await draw(page, at(50, 50), at(150, 50));
+  await expect(button(page, 'Next')).toBeDisabled();
+  await draw(page, at(150, 150), at(50, 150));
+  await expect(panel(page)).toContainText('4.00 ha');
+  await button(page, 'Finish the hole').click();
+
+  await button(page, 'Add a part').click();
+  await draw(page, at(-60, 0));
+  await button(page, 'Cancel the part').click();
+  await button(page, 'Add a part').click();
+  await draw(page, at(0, 260), at(100, 260), at(100, 360));
+  await expect(panel(page)).toContainText('4.50 ha');
+  expect(await seriousFaults(page)).toEqual([]);
+  await button(page, 'Next').click();
+  await fillIn(page, { Number: '1' });
+  await saveForm(page);
+  await expect.poll(cornersOnServer).toEqual([[4, 4], [3]]);
+
+  await button(page, 'Edit boundary').click();
+  await button(page, 'Corner 3 of hole 1').click();
+  await button(page, 'Remove hole').click();
+  await expect(panel(page)).toContainText('5.50 ha');
+  await button(page, 'Corner 2').click();
+  await button(page, 'Remove part').click();
+  await expect(panel(page)).toContainText('0.50 ha');
+  await button(page, 'Corner 2').click();
+  await expect(button(page, 'Remove corner')).toBeDisabled();
+  await expect(button(page, 'Remove part')).toBeHidden();
+  await saveForm(page);
+  await expect.poll(cornersOnServer).toEqual([[3]]);
 });
 
 test("a boundary edit never overwrites a colleague's", async ({ server, northLot, device }) => {

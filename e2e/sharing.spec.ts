@@ -1,7 +1,8 @@
 import { createServer } from 'node:net';
 import type { Page } from '@playwright/test';
-import { closeSheet, createPlan, openPlan, openStand, planCard, showTab } from './steps/plans';
+import { closeSheet, openPlan, openStand, planCard, showTab } from './steps/plans';
 import { answer, button, fillIn, sheet } from './steps/stand';
+import { createPlanOffline } from './steps/sync';
 import { seriousFaults } from './support/accessibility';
 import { expect, OWNER, test } from './support/test';
 
@@ -57,9 +58,7 @@ test('sharing says when the mail could not be sent, and when there is no coverag
   device,
 }) => {
   const phone = await device(OWNER);
-  const { page } = phone;
-  await phone.goOffline();
-  await createPlan(page, 'Home farm');
+  const page = await createPlanOffline(phone, 'Home farm');
   await openPlan(page, 'Home farm');
   await expect(await openSetting(page, 'Organisations')).toContainText('needs a connection');
   await closeSheet(page);

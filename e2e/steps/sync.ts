@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 import type { Device } from '../support/device';
-import { openPlan } from './plans';
+import { createPlan, openPlan } from './plans';
 import { sheet } from './stand';
 
 const BANNER =
@@ -20,5 +20,12 @@ export async function takeOffline(device: Device, planName?: string): Promise<Pa
   await openPlan(device.page, planName);
   await device.goOffline();
   await banner(device.page).waitFor();
+  return device.page;
+}
+
+/** From the plan list and back to it: leaves coverage, and makes a plan that the server lacks. */
+export async function createPlanOffline(device: Device, name: string): Promise<Page> {
+  await device.goOffline();
+  await createPlan(device.page, name);
   return device.page;
 }

@@ -3,12 +3,14 @@ import { handlesOf } from '../src/drawing/handles';
 import {
   addCorner,
   boundaryOf,
+  enclosedPart,
   moveCorner,
   outlineOf,
   removeCorner,
   type Outline,
 } from '../src/drawing/outline';
 import { outlineFault } from '../src/drawing/outlineFault';
+import { beginRing, mayRemoveRing, removeRing } from '../src/drawing/ringEdits';
 import { nearestOn, snap } from '../src/drawing/snapping';
 import { roundDegrees, type LonLat } from '../src/geo/geometry';
 
@@ -52,6 +54,64 @@ test('a flaw that came with an import does not hold up an edit of another part',
   expect(outlineFault(moveCorner(flawed, corner(0), at(-5, -5)), flawed)).toBeUndefined();
 });
 
+describe('holes and parts', () => {
+  const [[outer, pond], lot] = STAND as [[LonLat[], LonLat[]], LonLat[][]];
+
+  test('a hole begins in the part that holds it, and counts once it has three corners', () => {
+    const { outline, place } = beginRing(STAND, 'hole', at(210, 10))!;
+    expect([place, outline[1]![1]]).toEqual([{ part: 1, ring: 1 }, [at(210, 10)]]);
+    expect(enclosedPart(outline)).toEqual(STAND);
+  });
+
+  test('a part begins outside the stand or in its hole, and a hole in neither', () => {
+    for (const point of [at(150, 10), at(75, 75)]) {
+      expect(beginRing(STAND, 'part', point)?.place).toEqual({ part: 2, ring: 0 });
+      expect(beginRing(STAND, 'hole', point)).toBeUndefined();
+    }
+    expect(beginRing(STAND, 'part', at(10, 10))).toBeUndefined();
+  });
+
+  test('a part goes with its holes, but the last part stays', () => {
+    expect(removeRing(STAND, { part: 0, ring: 1 })).toEqual([[outer], lot]);
+    expect(removeRing(STAND, corner(0))).toEqual([lot]);
+    expect(mayRemoveRing([lot], corner(0))).toBe(false);
+  });
+
+  test.each<[string, Outline, string]>([
+    ['a hole round another', [[outer, pond, square(60, 60, 30)], lot], 'One hole'],
+    ['a hole over the edge', [[outer, pond, square(90, 10, 20)], lot], 'The hole crosses'],
+    [
+      'a hole as large as its part',
+      [
+        [outer, pond],
+        [...lot, ...lot],
+      ],
+      'must stay inside',
+    ],
+    ['a part round another', [...STAND, [square(190, -10, 70)]], 'One part'],
+    [
+      'a part within, that starts on the edge',
+      [...STAND, [[at(0, 20), at(30, 10), at(30, 30)]]],
+      'One part',
+    ],
+    ['a part drawn twice', [...STAND, lot], 'One part'],
+  ])('%s is refused', (_name, outline, reason) => {
+    expect(outlineFault(outline, STAND)?.message).toContain(reason);
+  });
+
+  test("an island may lie in a hole, which then can't be removed", () => {
+    const withIsland = [...STAND, [square(72, 72, 5)]];
+    expect(outlineFault(withIsland, STAND)).toBeUndefined();
+    const filled = removeRing(withIsland, { part: 0, ring: 1 });
+    expect(outlineFault(filled, withIsland)?.message).toContain('One part');
+  });
+
+  test('a flaw that came with an import does not hold up the removal of another part', () => {
+    const flawed = moveCorner(STAND, { part: 1, ring: 0, index: 2 }, at(180, 20));
+    expect(outlineFault(removeRing(flawed, corner(0)), flawed)).toBeUndefined();
+  });
+});
+
 test('a point snaps to a corner before an edge, and only within reach', () => {
   expect(snap(at(101, 4), [STAND], 8)).toEqual(at(100, 0));
   expect(snap(at(104, 50), [STAND], 8).map(roundDegrees)).toEqual(at(100, 50));
@@ -69,6 +129,11 @@ describe('of 1,000 corners', () => {
     const handles = handlesOf(circle, view, corner(501));
     expect(handles.length).toBeLessThanOrEqual(80);
     expect(handles[0]).toMatchObject(corner(501));
+  });
+
+  test('a hole that is being drawn keeps its handle among them', () => {
+    const { outline, place } = beginRing(circle, 'hole', at(298, 0))!;
+    expect(handlesOf(outline, view, undefined, place)[0]).toMatchObject(place);
   });
 
   test('each has one from close up', () => {

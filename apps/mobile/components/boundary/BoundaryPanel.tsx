@@ -1,8 +1,7 @@
 import { faRotateLeft } from '@fortawesome/free-solid-svg-icons/faRotateLeft';
-import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { useNavigation } from '@react-navigation/native';
-import { boundaryOf, LEAST_CORNERS } from '@tallmo/domain/drawing/outline';
+import { boundaryOf, enclosedPart } from '@tallmo/domain/drawing/outline';
 import { formatArea } from '@tallmo/domain/figures';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
 import { useDeferredValue, useMemo } from 'react';
@@ -17,18 +16,30 @@ import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { MapTool } from '@/components/map/MapTool';
 import { BOUNDARY_TOOL, stopBoundary } from '@/stores/boundary/editing';
-import { useOutlineEditor, type OutlineForm } from './useOutlineEditor';
+import { OutlineActions } from './OutlineActions';
+import { useOutlineEditor, type OutlineEditor, type OutlineForm } from './useOutlineEditor';
 
-const FIRST_HINT = "Tap the map at each corner. Corners snap to a neighbour's boundary.";
-const EDIT_HINT = 'Drag a corner to move it, or tap it to select it. Tap the map to add one.';
+const ADDING_HINTS = {
+  hole: 'Tap each corner of the area to leave out, such as a pond, inside the stand.',
+  part: 'Tap each corner of the new part, outside what the stand has now.',
+};
+
+function hintOf({ selection, adding, enclosed }: OutlineEditor): string {
+  if (selection)
+    return 'A corner is selected. Drag it to move it, or tap it again to leave it as it is.';
+  if (adding) return ADDING_HINTS[adding.kind];
+  return enclosed
+    ? 'Drag a corner to move it, or tap it to select it. Tap the map to add one.'
+    : "Tap the map at each corner. Corners snap to a neighbour's boundary.";
+}
 
 export function BoundaryPanel({ form }: { form: OutlineForm }) {
   const navigation = useNavigation();
-  const { shown, fault, tap, undo, remove } = useOutlineEditor(form);
+  const editor = useOutlineEditor(form);
+  const { shown, fault, enclosed, tap, undo } = editor;
   // Deferred, so that measuring a long outline never holds up the finger.
   const measured = useDeferredValue(shown);
-  const area = useMemo(() => areaHa(boundaryOf(measured)), [measured]);
-  const enclosed = form.draft.outline.flat().every((ring) => ring.length >= LEAST_CORNERS);
+  const area = useMemo(() => areaHa(boundaryOf(enclosedPart(measured))), [measured]);
 
   const finish = useAction(async () => {
     const geometry = boundaryOf(form.draft.outline);
@@ -54,34 +65,16 @@ export function BoundaryPanel({ form }: { form: OutlineForm }) {
   return (
     <MapTool name={BOUNDARY_TOOL} onTap={tap} onBack={cancel.run}>
       <FloatingPanel role="group" aria-label="Boundary">
-        <Stack gap="xs">
-          <Stack row>
-            <Stack grow>
-              <Text variant="heading" numberOfLines={1}>
-                {form.initial ? `Stand ${form.initial.number}` : 'New stand'}
-              </Text>
-            </Stack>
-            {enclosed && !fault && <Text variant="heading">{formatArea(area)}</Text>}
-          </Stack>
-          {enclosed && fault ? (
-            <FieldError message={fault.message} />
-          ) : (
-            <Text variant="value" tone="muted">
-              {enclosed ? EDIT_HINT : FIRST_HINT}
-            </Text>
-          )}
-        </Stack>
         <Stack row gap="sm">
           <RoundButton icon={faXmark} label="Stop drawing" onPress={cancel.run} />
+          <Stack grow gap="xxs">
+            <Text variant="strong" numberOfLines={1}>
+              {form.initial ? `Stand ${form.initial.number}` : 'New stand'}
+            </Text>
+            {area > 0 && !fault && <Text variant="label">{formatArea(area)}</Text>}
+          </Stack>
           <RoundButton icon={faRotateLeft} label="Undo" disabled={!undo} onPress={() => undo?.()} />
-          <RoundButton
-            icon={faTrashCan}
-            label="Remove corner"
-            disabled={!remove}
-            onPress={() => remove?.()}
-          />
           <Button
-            grow
             small
             label={form.initial ? 'Save' : 'Next'}
             disabled={!form.dirty || !enclosed || !!fault}
@@ -89,6 +82,14 @@ export function BoundaryPanel({ form }: { form: OutlineForm }) {
             onPress={finish.run}
           />
         </Stack>
+        {fault ? (
+          <FieldError message={fault.message} />
+        ) : (
+          <Text variant="value" tone="muted">
+            {hintOf(editor)}
+          </Text>
+        )}
+        <OutlineActions editor={editor} />
       </FloatingPanel>
     </MapTool>
   );

@@ -1,5 +1,5 @@
 import { useValue } from '@legendapp/state/react';
-import { boundaryOf, closed, LEAST_CORNERS } from '@tallmo/domain/drawing/outline';
+import { boundaryOf, closed, enclosedPart, encloses } from '@tallmo/domain/drawing/outline';
 import type { Geometry } from 'geojson';
 import { useMemo } from 'react';
 import { MapShapes } from '@/components/map/MapShapes';
@@ -30,10 +30,12 @@ function DrawnOutline({ shown, crossing }: Pick<EditorOnMap, 'shown' | 'crossing
   const color = crosses ? colors.danger : colors.accent;
 
   const data = useMemo(() => {
-    const [first = []] = shown.flat();
+    const enclosed = enclosedPart(shown);
     const shapes: Geometry[] = crossing ? [{ type: 'Point', coordinates: crossing }] : [];
-    if (first.length >= LEAST_CORNERS) shapes.push(boundaryOf(shown));
-    else if (first.length > 0) shapes.push({ type: 'LineString', coordinates: closed(first) });
+    if (enclosed.length > 0) shapes.push(boundaryOf(enclosed));
+    for (const begun of shown.flat().filter((ring) => ring.length > 0 && !encloses(ring))) {
+      shapes.push({ type: 'LineString', coordinates: closed(begun) });
+    }
     return collectionOf(...shapes);
   }, [shown, crossing]);
 

@@ -26,11 +26,12 @@ const CornerHandle = memo(function CornerHandle(props: { handle: Handle; selecte
   );
 });
 
-export function CornerHandles({ editor: { outline, selected, dragged } }: { editor: EditorOnMap }) {
+export function CornerHandles({ editor }: { editor: EditorOnMap }) {
+  const { outline, selected, growing, dragged } = editor;
   const viewport = useViewport();
   const handles = useMemo(
-    () => handlesOf(outline, viewport, selected),
-    [outline, viewport, selected],
+    () => handlesOf(outline, viewport, selected, growing),
+    [outline, viewport, selected, growing],
   );
   return handles.map((handle) => {
     const label = labelOf(handle);

@@ -2,26 +2,50 @@ import type { Handle } from '@tallmo/domain/drawing/handles';
 import {
   addCorner,
   EMPTY_OUTLINE,
+  encloses,
+  isSameRing,
   LEAST_CORNERS,
   moveCorner,
   outlineOf,
   removeCorner,
   ringAt,
+  ringsOf,
   type Corner,
   type Outline,
+  type RingPlace,
 } from '@tallmo/domain/drawing/outline';
 import { outlineFault } from '@tallmo/domain/drawing/outlineFault';
-import { nearestOn } from '@tallmo/domain/drawing/snapping';
+import {
+  beginRing,
+  kindOfRing,
+  mayRemoveRing,
+  removeRing,
+  type RingKind,
+} from '@tallmo/domain/drawing/ringEdits';
+import { isOnEdge, nearestOn } from '@tallmo/domain/drawing/snapping';
 import type { Boundary, LonLat } from '@tallmo/domain/geo/geometry';
 import { dequal } from 'dequal';
 import { useLayoutEffect, useMemo, useState } from 'react';
+import { toast } from '@/components/kit/toast';
 import { editorOnMap$ } from '@/stores/boundary/editing';
 import type { RecordForm } from '@/stores/drafts';
 import { useSnapping } from './useSnapping';
 
 export type OutlineForm = RecordForm<'stand', { outline: Outline }>;
+export type OutlineEditor = ReturnType<typeof useOutlineEditor>;
+
+interface Step {
+  outline: Outline;
+  /** The ring that is being drawn, corner by corner. */
+  growing: RingPlace | undefined;
+}
 
 const UNDO_STEPS = 200;
+
+const WRONG_SIDE = {
+  hole: 'Start the hole inside the stand.',
+  part: 'Start the part outside the stand.',
+};
 
 export const firstOutline = (stand?: { geometry: Boundary }) =>
   stand ? outlineOf(stand.geometry) : EMPTY_OUTLINE;
@@ -31,27 +55,47 @@ const cornerOf = ({ part, ring, index }: Corner): Corner => ({ part, ring, index
 const withHandle = (outline: Outline, handle: Handle) =>
   (handle.adds ? addCorner : moveCorner)(outline, handle, handle.point);
 
+/** Where a drawing goes on: a ring that is only begun, or a new stand's only one. */
+function unfinishedRing(outline: Outline, isNew: boolean): RingPlace | undefined {
+  const rings = ringsOf(outline);
+  return rings.find(({ points }) => !encloses(points) || (isNew && rings.length === 1));
+}
+
 /** Edits the form's outline, and keeps the map told of it. */
 export function useOutlineEditor({ initial, draft: { outline }, change }: OutlineForm) {
-  const snapped = useSnapping(initial?.id);
-  const [earlier, setEarlier] = useState<Outline[]>([]);
+  const toNeighbour = useSnapping(initial?.id);
+  const [earlier, setEarlier] = useState<Step[]>([]);
+  const [growing, setGrowing] = useState(() => unfinishedRing(outline, !initial));
+  const [awaited, setAwaited] = useState<RingKind>();
   const [selected, setSelected] = useState<Corner>();
   const [dragged, setDragged] = useState<Handle>();
   const original = useMemo(() => firstOutline(initial), [initial]);
-  const fault = useMemo(() => outlineFault(outline, original), [outline, original]);
+  const enclosed = outline.flat().every(encloses);
+  const fault = useMemo(
+    () => (enclosed ? outlineFault(outline, original) : undefined),
+    [enclosed, outline, original],
+  );
   const shown = useMemo(
     () => (dragged ? withHandle(outline, dragged) : outline),
     [outline, dragged],
   );
 
-  function show(next: Outline, history = [...earlier.slice(-UNDO_STEPS), outline]) {
-    change({ outline: next });
+  function show(next: Step, history = [...earlier.slice(-UNDO_STEPS), { outline, growing }]) {
+    change({ outline: next.outline });
+    setGrowing(next.growing);
     setEarlier(history);
+    setAwaited(undefined);
     setSelected(undefined);
     setDragged(undefined);
   }
-  const drop = (handle: Handle) =>
-    show(withHandle(outline, { ...handle, point: snapped(handle.point) }));
+
+  /** A hole is not drawn to the neighbours along its own outline, which it must stay inside. */
+  function snapped(handle: Handle): Handle {
+    const point = toNeighbour(handle.point);
+    const outer = ringAt(outline, { part: handle.part, ring: 0 });
+    return handle.ring > 0 && isOnEdge([[outer]], point) ? handle : { ...handle, point };
+  }
+  const drop = (handle: Handle) => show({ outline: withHandle(outline, snapped(handle)), growing });
 
   useLayoutEffect(() => {
     editorOnMap$.set({
@@ -59,32 +103,70 @@ export function useOutlineEditor({ initial, draft: { outline }, change }: Outlin
       shown,
       dragged,
       selected,
+      growing,
       crossing: dragged ? undefined : fault?.crossing,
-      drag: (handle) => setDragged({ ...handle, point: snapped(handle.point) }),
+      drag: (handle) => setDragged(snapped(handle)),
       drop,
       press(handle) {
         const corner = cornerOf(handle);
-        if (handle.adds) show(withHandle(outline, handle));
+        if (handle.adds) show({ outline: withHandle(outline, handle), growing });
         setSelected(!handle.adds && dequal(corner, selected) ? undefined : corner);
       },
     });
   });
   useLayoutEffect(() => () => editorOnMap$.set(undefined), []);
 
-  /** A new stand grows corner by corner. A finished one gets the corner on its nearest edge. */
-  function tap(point: LonLat) {
-    const last = { part: 0, ring: 0, index: outline.flat(2).length };
-    const corner = (initial && nearestOn(outline, point, 'edges')?.corner) ?? last;
-    drop({ ...corner, point, adds: true });
+  function begin(kind: RingKind, point: LonLat) {
+    const begun = beginRing(outline, kind, point);
+    if (!begun) return toast(WRONG_SIDE[kind], 'info');
+    const first = snapped({ ...begun.place, index: 0, point, adds: false });
+    show({ outline: withHandle(begun.outline, first), growing: begun.place });
   }
 
+  /** A new ring grows corner by corner. A finished one gets the corner on its nearest edge. */
+  function tap(point: LonLat) {
+    if (awaited) return begin(awaited, point);
+    const corner = growing
+      ? { ...growing, index: ringAt(outline, growing).length }
+      : nearestOn(outline, point, 'edges')?.corner;
+    if (corner) drop({ ...cornerOf(corner), point, adds: true });
+  }
+
+  function removals(corner: Corner) {
+    const isGrowing = isSameRing(corner, growing);
+    const hasSpare = isGrowing || ringAt(outline, corner).length > LEAST_CORNERS;
+    // Another ring's removal would leave a begun one with no way to finish it.
+    const ringMayGo = mayRemoveRing(outline, corner) && (enclosed || isGrowing);
+    return {
+      kind: kindOfRing(corner),
+      removeCorner: hasSpare
+        ? () => show({ outline: removeCorner(outline, corner), growing })
+        : undefined,
+      removeRing: ringMayGo ? () => dropRing(corner) : undefined,
+    };
+  }
+  const dropRing = (ring: RingPlace) =>
+    show({ outline: removeRing(outline, ring), growing: undefined });
+
   const previous = earlier.at(-1);
-  const removable = selected && (!initial || ringAt(outline, selected).length > LEAST_CORNERS);
+  const added = growing && mayRemoveRing(outline, growing) ? growing : undefined;
   return {
     shown,
     fault,
+    enclosed,
     tap,
     undo: previous && (() => show(previous, earlier.slice(0, -1))),
-    remove: removable ? () => show(removeCorner(outline, selected)) : undefined,
+    selection: selected && removals(selected),
+    /** The hole or the part that is being added. */
+    adding: awaited
+      ? { kind: awaited, enclosed: false }
+      : added && { kind: kindOfRing(added), enclosed },
+    startAdding: setAwaited,
+    /** A ring with too few corners is dropped. */
+    stopAdding() {
+      if (awaited) setAwaited(undefined);
+      else if (added && !enclosed) dropRing(added);
+      else setGrowing(undefined);
+    },
   };
 }

@@ -1,6 +1,6 @@
 import { observe } from '@legendapp/state';
 import type { Handle } from '@tallmo/domain/drawing/handles';
-import type { Corner, Outline } from '@tallmo/domain/drawing/outline';
+import type { Corner, Outline, RingPlace } from '@tallmo/domain/drawing/outline';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { drafts$, routeOfForm } from '../drafts';
 import { startTool, stopTool } from '../map/tools';
@@ -22,6 +22,7 @@ export interface EditorOnMap {
   shown: Outline;
   dragged: Handle | undefined;
   selected: Corner | undefined;
+  growing: RingPlace | undefined;
   crossing: LonLat | undefined;
   drag(handle: Handle): void;
   drop(handle: Handle): void;

@@ -1,6 +1,14 @@
 import type { LonLat } from '../geo/geometry';
 import { boxInView, toPixel, type Pixel, type Viewport } from '../maps/viewport';
-import { LEAST_CORNERS, ringsOf, type Corner, type Outline } from './outline';
+import {
+  edgeMiddle,
+  encloses,
+  isSameRing,
+  ringsOf,
+  type Corner,
+  type Outline,
+  type RingPlace,
+} from './outline';
 
 export interface Handle extends Corner {
   point: LonLat;
@@ -35,8 +43,16 @@ function spacedOut(candidates: Candidate[], spacing: number): Handle[] {
     : kept.map(({ handle }) => handle);
 }
 
-/** The corners and edge middles in view that a finger can tell apart. Zooming in shows more. */
-export function handlesOf(outline: Outline, viewport: Viewport, selected?: Corner): Handle[] {
+/**
+ * The corners and edge middles in view that a finger can tell apart. Zooming in shows more.
+ * The selected corner comes first, and then those of the ring that is being drawn.
+ */
+export function handlesOf(
+  outline: Outline,
+  viewport: Viewport,
+  selected?: Corner,
+  growing?: RingPlace,
+): Handle[] {
   const [west, south, east, north] = boxInView(viewport);
   const inView = (p: LonLat) => p[0] >= west && p[0] <= east && p[1] >= south && p[1] <= north;
 
@@ -46,15 +62,15 @@ export function handlesOf(outline: Outline, viewport: Viewport, selected?: Corne
     candidates.push({ handle, weight, pixel: toPixel(viewport, handle.point) });
 
   for (const { part, ring, points } of ringsOf(outline)) {
-    const chosen = selected?.part === part && selected.ring === ring ? selected.index : undefined;
+    const chosen = isSameRing({ part, ring }, selected) ? selected?.index : undefined;
+    const lead = Number(isSameRing({ part, ring }, growing));
     points.forEach((point, index) => {
       const next = points[(index + 1) % points.length] as LonLat;
       const weight =
-        index === chosen ? Infinity : bend(points.at(index - 1) as LonLat, point, next);
+        index === chosen ? Infinity : lead + bend(points.at(index - 1) as LonLat, point, next);
       offer({ part, ring, index, point, adds: false }, weight);
-      if (points.length < LEAST_CORNERS) return;
-      const middle: LonLat = [(point[0] + next[0]) / 2, (point[1] + next[1]) / 2];
-      offer({ part, ring, index: index + 1, point: middle, adds: true }, -1);
+      if (!encloses(points)) return;
+      offer({ part, ring, index: index + 1, point: edgeMiddle(points, index), adds: true }, -1);
     });
   }
   return spacedOut(

@@ -3,9 +3,13 @@ import { polygonsOf, roundDegrees, type Boundary, type LonLat } from '../geo/geo
 /** A boundary while it is drawn: parts, then rings, then corners. No ring repeats its first. */
 export type Outline = LonLat[][][];
 
-export interface Corner {
+/** A part's first ring is its outer edge, and the others are its holes. */
+export interface RingPlace {
   part: number;
   ring: number;
+}
+
+export interface Corner extends RingPlace {
   index: number;
 }
 
@@ -27,8 +31,21 @@ export function boundaryOf(outline: Outline): Boundary {
 export const ringsOf = (outline: Outline) =>
   outline.flatMap((rings, part) => rings.map((points, ring) => ({ part, ring, points })));
 
-export const ringAt = (outline: Outline, { part, ring }: Omit<Corner, 'index'>) =>
-  outline[part]?.[ring] ?? [];
+export const ringAt = (outline: Outline, { part, ring }: RingPlace) => outline[part]?.[ring] ?? [];
+
+export const isSameRing = (one: RingPlace, other?: RingPlace) =>
+  one.part === other?.part && one.ring === other.ring;
+
+export function edgeMiddle(points: LonLat[], index: number): LonLat {
+  const [from, to] = [points[index], points[(index + 1) % points.length]] as [LonLat, LonLat];
+  return [(from[0] + to[0]) / 2, (from[1] + to[1]) / 2];
+}
+
+export const encloses = (points: LonLat[] = []) => points.length >= LEAST_CORNERS;
+
+/** Without the rings that are only begun. */
+export const enclosedPart = (outline: Outline): Outline =>
+  outline.filter(([outer]) => encloses(outer)).map((rings) => rings.filter(encloses));
 
 /** Rings that are not touched keep their identity. */
 function splice(outline: Outline, at: Corner, removed: number, ...added: LonLat[]): Outline {

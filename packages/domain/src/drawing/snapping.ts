@@ -41,6 +41,12 @@ export function nearestOn(outline: Outline, to: LonLat, among: 'corners' | 'edge
   return best;
 }
 
+/** Rounding leaves a snapped point up to a centimetre from its edge. */
+const ON_EDGE_M = 0.02;
+
+export const isOnEdge = (outline: Outline, point: LonLat) =>
+  (nearestOn(outline, point, 'edges')?.distanceM ?? Infinity) <= ON_EDGE_M;
+
 /** A neighbour's corner within reach, or else a place on its edge, so that no sliver is left. */
 export function snap(point: LonLat, neighbours: Outline[], reachM: number): LonLat {
   for (const among of ['corners', 'edges'] as const) {
