@@ -1,11 +1,9 @@
 import { existsSync, readFileSync } from 'node:fs';
 import { totalmem } from 'node:os';
 
-export const IMPORTS_AT_ONCE = 2;
-
-/** What the server needs beside the readers' heaps. */
-const RESERVED_MB = 400;
-const [LEAST_MB, MOST_MB] = [128, 1_280];
+/** The rest is for the server, and for the readers' buffers. */
+const READERS_SHARE = 0.4;
+const [LEAST_MB, MOST_MB] = [128, 2_000];
 
 /** As set by `ulimit -d`, or by systemd's LimitDATA. Node itself knows only a container's limit. */
 function dataLimit(): number {
@@ -15,7 +13,10 @@ function dataLimit(): number {
 }
 
 const processMb = Math.min(totalmem(), process.constrainedMemory() || Infinity, dataLimit()) / 1e6;
-const shareMb = Math.floor((processMb - RESERVED_MB) / IMPORTS_AT_ONCE);
 
-/** A reader's share of the memory. Past it an import is refused, and the server lives on. */
+export const IMPORTS_AT_ONCE = processMb < 2_000 ? 1 : 2;
+
+const shareMb = Math.floor((processMb * READERS_SHARE) / IMPORTS_AT_ONCE);
+
+/** A reader's heap. Past it an import is refused, and the server lives on. */
 export const READER_MB = Math.min(Math.max(shareMb, LEAST_MB), MOST_MB);

@@ -1,11 +1,13 @@
 import { on } from 'node:events';
-import type { ImportPreview } from '@tallmo/domain/transfer/wire';
 import { tooLarge } from '../http/errors';
 import { READER_MB } from './memory';
 import type { ReadRequest } from './reader/readPlan';
 import { keepThread, takeThread } from './readerThreads';
+import type { Outcome } from './worker';
 
 const TIME_LIMIT_MINUTES = 3;
+/** A thread that holds more is ended, which is the sure way to get its memory back. */
+const KEPT_HEAP_BYTES = 80e6;
 
 interface Following {
   cancel?: AbortSignal;
@@ -26,8 +28,10 @@ export async function readInThread(request: ReadRequest, { cancel, onChunk }: Fo
       if (typeof message !== 'string') break;
       onChunk?.(message);
     }
-    keepThread(worker);
-    return message as ImportPreview;
+    const { preview, heapBytes } = message as Outcome;
+    if (heapBytes < KEPT_HEAP_BYTES) keepThread(worker);
+    else await worker.terminate();
+    return preview;
   } catch (error) {
     await worker.terminate();
     const outOfMemory = (error as NodeJS.ErrnoException).code === 'ERR_WORKER_OUT_OF_MEMORY';

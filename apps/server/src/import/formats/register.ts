@@ -20,7 +20,7 @@ function occursOver(text: string, mark: string, times: number): boolean {
 }
 
 async function readCsv({ path, name }: SourceFile, knows: KnowsColumn): Promise<Table> {
-  limitBulk(name, (await stat(path)).size);
+  limitBulk(name, (await stat(path)).size, 2);
   const saved = textFrom(await readFile(path));
   if (saved.includes('\0')) throw new Refusal(`${name} is not a table. Save it as CSV or xlsx.`);
   if (['\n', '\r'].some((end) => occursOver(saved, end, SHEET_ROWS))) limitStands(name, Infinity);

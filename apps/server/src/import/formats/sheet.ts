@@ -1,3 +1,4 @@
+import { getHeapStatistics } from 'node:v8';
 import { meantText } from '@tallmo/domain/transfer/registerCsv';
 import { READER_MB } from '../memory';
 import { Refusal } from '../problems';
@@ -8,14 +9,21 @@ export const HEADER_SEARCH_ROWS = 50;
 export type KnowsColumn = (name: string) => boolean;
 type Grid = readonly unknown[][];
 
-/** A register's text is held whole, in several copies that the thread's memory cap can't stop. */
-const MAX_TEXT_MB = Math.floor(READER_MB / 2.5);
+const CHARACTER_BYTES = 2;
+const ALWAYS_ROOM_MB = 4;
 
-export function limitBulk(file: string, textBytes: number) {
-  if (textBytes <= MAX_TEXT_MB * 1e6) return;
+/**
+ * A register's text is held whole, in `copies` strings and a buffer. One such value past the
+ * thread's memory cap would end the whole process, not just the thread.
+ */
+export function limitBulk(file: string, textBytes: number, copies: number) {
+  const freeMb = READER_MB - getHeapStatistics().used_heap_size / 1e6;
+  const fitsMb = Math.min(READER_MB / (copies + 1), freeMb / copies) / CHARACTER_BYTES;
+  const roomMb = Math.max(Math.floor(fitsMb), ALWAYS_ROOM_MB);
+  if (textBytes <= roomMb * 1e6) return;
   throw new Refusal(
-    `${file} is too large: this machine's memory holds a register of ${MAX_TEXT_MB} MB unpacked. ` +
-      'Remove the columns that you do not need.',
+    `${file} is too large: there is memory for a register of ${roomMb} MB unpacked. ` +
+      "Remove the columns that you don't need.",
   );
 }
 

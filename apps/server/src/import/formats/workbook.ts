@@ -48,10 +48,8 @@ export async function readWorkbook(
   for (const part of parts)
     if (part.name.includes('worksheets/')) await limitExtent(part, file.name);
   const texts = parts.filter(({ name }) => /\.xml(\.rels)?$/.test(name));
-  limitBulk(
-    file.name,
-    sumOf(texts, ({ path }) => statSync(path).size),
-  );
+  const textBytes = sumOf(texts, ({ path }) => statSync(path).size);
+  limitBulk(file.name, textBytes, 1);
 
   const sheets = await readSheets(await readFile(file.path)).catch((error: unknown) => {
     throw blame(file.name, error);
