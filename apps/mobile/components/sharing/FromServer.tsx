@@ -18,11 +18,12 @@ export function FromServer<Item>({
   noun,
   children,
 }: Props<Item>) {
-  const title = useOffline() ? 'Sharing needs a connection' : `The ${noun} could not be fetched`;
+  const offline = useOffline();
+  const title = offline ? 'Sharing needs a connection' : `The ${noun} could not be fetched`;
   if (items) {
     return (
       <>
-        {!!failure && <Notice tone="warning" title={title} detail={failure} onPress={refresh} />}
+        {(offline || !!failure) && <Notice tone="warning" title={title} detail={failure} onPress={refresh} />}
         {children(items)}
       </>
     );
