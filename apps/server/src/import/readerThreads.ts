@@ -32,5 +32,5 @@ export function keepThread(worker: Worker) {
   idle = { worker, timer: setTimeout(() => takeIdle()?.terminate(), KEEP_IDLE_MS).unref() };
 }
 
-/** Lets a reader load while a command is still loading its own parts. */
+/** Lets a reader load while a file is arriving, or a command is loading its own parts. */
 export const warmThread = () => keepThread(takeThread());

@@ -8,6 +8,7 @@ import { forbidden, unprocessable } from '../http/errors';
 import { requireMember } from '../plans/access';
 import { fillPlan } from '../plans/newPlans';
 import type { ReadRequest } from './reader/readPlan';
+import { warmThread } from './readerThreads';
 import { readInThread } from './readInThread';
 import { withScratch } from './spool';
 import { storeWhileReading, type Reading } from './storeWhileReading';
@@ -69,6 +70,7 @@ export function importRoutes(context: Context): Router {
       const hungUp = new AbortController();
       response.on('close', () => hungUp.abort());
       async function answer(scratch: string) {
+        warmThread();
         const files = await receiveFiles(request, response, scratch);
         await inTurn(() => reply({ planId, files, cancel: hungUp.signal }, response));
       }
