@@ -27,16 +27,18 @@ const TAKEN = new Set([...OWN_PROPERTIES, 'operations', 'otherColumns'].map(plai
 export function standProperties(stand: StandValues, operations: readonly StandOperation[]) {
   const others = Object.entries(stand.otherColumns ?? {});
   const clashing = others.filter(([name]) => TAKEN.has(plainName(name)));
-  return {
-    ...Object.fromEntries(OWN_PROPERTIES.map((name) => [name, stand[name]])),
-    operations: operations.map(({ type, status, plannedYear, doneDate, comment }) => ({
-      type,
-      status,
-      ...(plannedYear !== null && { plannedYear }),
-      ...(doneDate !== null && { doneDate }),
-      ...(comment !== '' && { comment }),
-    })),
-    ...Object.fromEntries(others.filter((column) => !clashing.includes(column))),
-    ...(clashing.length > 0 && { otherColumns: Object.fromEntries(clashing) }),
-  };
+  const listed = operations.map(({ type, status, plannedYear, doneDate, comment }) => ({
+    type,
+    status,
+    ...(plannedYear !== null && { plannedYear }),
+    ...(doneDate !== null && { doneDate }),
+    ...(comment !== '' && { comment }),
+  }));
+  // From one list, since spreading an object of many columns is several times slower.
+  return Object.fromEntries<unknown>([
+    ...OWN_PROPERTIES.map((name) => [name, stand[name]] as const),
+    ['operations', listed],
+    ...others.filter((column) => !clashing.includes(column)),
+    ...(clashing.length > 0 ? [['otherColumns', Object.fromEntries(clashing)] as const] : []),
+  ]);
 }
