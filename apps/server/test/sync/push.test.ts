@@ -73,6 +73,33 @@ describe('a change that is sent again', () => {
   });
 });
 
+test('each change in a push keeps its own values, whatever their characters', async () => {
+  const { editor, planId, onServer } = await sharedPlan(server);
+  const notes = [
+    { title: 'NULL', text: '', photoKeys: [], dueDate: null, geometry: null },
+    { title: 'null', text: '{"a",\n\\b}\t🌲', photoKeys: ['NULL', '[a,"b"]'], geometry: square() },
+    { title: '12', text: 'true', photoKeys: ['{\\}'], dueDate: '2027-05-01', plannedAction: true },
+  ];
+  for (const batch of [notes, notes.slice(1, 2)]) {
+    const changes = batch.map((note) => change(planId, 'note', randomUUID(), 0, note));
+    await push(editor, ...changes);
+    for (const { entityId, payload } of changes) {
+      expect((await onServer(entityId)).data).toMatchObject(payload);
+    }
+  }
+});
+
+test('a conflict shows the record as it was met, though the same push changes it later', async () => {
+  const { editor, planId, standId } = await sharedPlan(server);
+  const plotId = randomUUID();
+  const edit = (base, payload) => change(planId, 'samplePlot', plotId, base, payload);
+  await push(editor, edit(0, { standId, lat: 60, lon: 15, ageYears: 40 }));
+  expect(await push(editor, edit(7, { ageYears: 50 }), edit(1, { ageYears: 60 }))).toMatchObject([
+    { status: 'conflict', server: { version: 1, data: { ageYears: 40 } } },
+    { status: 'applied', version: 2 },
+  ]);
+});
+
 test('of many edits at once on one base, exactly one applies', async () => {
   const { editor, planId, standId } = await sharedPlan(server);
   const edits = Array.from({ length: 10 }, (_, age) =>

@@ -1,6 +1,7 @@
 import { BOUNDARY_FIGURES } from '@tallmo/domain/geo/boundaryFigures';
 import { ENTITIES, type Entity, type Values } from '@tallmo/domain/records/kinds';
 import type { Queryable } from '../../db/pool';
+import { STAMP_FIELDS } from '../store/tables';
 import { readCursor, writeCursor } from './cursor';
 import type { Page } from './page';
 import { measurePage, readNames, readPageRows, type PageRow } from './pageQueries';
@@ -18,7 +19,6 @@ export interface PageRequest {
 }
 
 const FIRST_PAGE = 400;
-const ALWAYS_SENT = ['updatedAt', 'updatedBy'];
 
 function onlyFields(dataText: string, fields: string[]): string {
   const data = JSON.parse(dataText) as Values;
@@ -33,7 +33,7 @@ function entryText(entity: Entity, row: PageRow, packed: boolean): string {
   const head = `{"entity":"${entity}","id":"${row.id}","version":${row.version}`;
   if (row.data === null) return `${head},"deleted":true}`;
   const data = fields
-    ? onlyFields(row.data, [...fields, ...(boundary ? BOUNDARY_FIGURES : []), ...ALWAYS_SENT])
+    ? onlyFields(row.data, [...fields, ...(boundary ? BOUNDARY_FIGURES : []), ...STAMP_FIELDS])
     : row.data;
   if (!boundary) return `${head},"data":${data}}`;
   return packed

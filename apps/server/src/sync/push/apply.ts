@@ -11,21 +11,28 @@ type Happening = Pick<LoggedChange, 'id' | 'status' | 'op' | 'values' | 'previou
 
 const planOf = (batch: Batch, { planId }: RecordRef) => batch.plans.get(planId) as LockedPlan;
 
+/** As it is now. A later change in the batch leaves this alone. */
 const wholeData = ({ data, boundary }: BatchRecord): Values =>
-  boundary ? { ...data, geometry: boundary } : data;
+  boundary ? { ...data, geometry: boundary } : { ...data };
 
 function log(batch: Batch, record: BatchRecord, happening: Happening): number {
   const { planId, entity, id: entityId, version } = record;
   const seq = ++planOf(batch, record).counter;
-  batch.log.push({ planId, seq, entity, entityId, version, ...happening });
+  const { id, status, op, values, previous } = happening;
+  batch.log.push({ id, status, planId, seq, entity, entityId, op, version, values, previous });
   return seq;
 }
 
 /** What the history keeps of a change: the values it sets, and those it meets. */
-function beforeAndAfter(record: BatchRecord, { labelPoint, box, ...values }: Values) {
+function beforeAndAfter(record: BatchRecord, written: Values) {
   const held = wholeData(record);
+  const values: Values = {};
   const previous: Values = {};
-  for (const field of Object.keys(values)) previous[field] = held[field];
+  for (const field in written) {
+    if (field === 'labelPoint' || field === 'box') continue;
+    values[field] = written[field];
+    previous[field] = held[field];
+  }
   return { values, previous };
 }
 
@@ -41,7 +48,7 @@ function write(batch: Batch, record: BatchRecord, values: Values, happening: Hap
       fields = attributes;
     }
   }
-  record.data = { ...record.data, ...fields, updatedAt: batch.at, updatedBy: batch.userId };
+  Object.assign(record.data, fields, { updatedAt: batch.at, updatedBy: batch.userId });
   record.version += 1;
   record.seq = log(batch, record, happening);
   if (record.deleted) record.wholeSeq = record.seq;

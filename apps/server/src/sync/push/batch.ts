@@ -49,7 +49,7 @@ export function emptyBatch(userId: string, plans: Map<string, LockedPlan>): Batc
     plans,
     organisationIds: new Set(),
     results: new Map(),
-    fields: new Set(['standId', 'authorId', 'updatedAt', 'updatedBy']),
+    fields: new Set(['standId', 'authorId']),
     records: new Map(),
     changed: new Set(),
     redrawn: new Map(),

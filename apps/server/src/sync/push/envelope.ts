@@ -6,7 +6,7 @@ import { z } from 'zod';
 const isObject = (value: unknown): value is Values =>
   typeof value === 'object' && value !== null && !Array.isArray(value);
 
-const change = z
+const shape = z
   .object({
     id,
     entity: oneOf(ENTITIES),
@@ -26,6 +26,8 @@ const change = z
     path: ['planId'],
     error: "must be the plan's own entityId",
   });
+
+const change = z.compile(shape);
 
 /** What can be read of a change that is not well formed. */
 export interface Malformed {
@@ -51,7 +53,7 @@ export function openEnvelope(sent: unknown): Envelope {
   // A note has `deleted` among its fields, so that is a second way to delete one.
   return !payload || op === 'delete' || (entity === 'note' && payload.deleted === true)
     ? { ...parsed.data, op: 'delete', payload: {} }
-    : { ...parsed.data, payload };
+    : (parsed.data as Change);
 }
 
 /** The id that the sender will look for in the reply, exactly as it was sent. */

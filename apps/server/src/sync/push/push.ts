@@ -55,10 +55,11 @@ export async function pushChanges(
     transaction(pool, async (db) => {
       const epoch = await requireEpoch(db, seenEpoch);
       const batch = await loadBatch(db, userId, envelopes);
-      const results = envelopes.map((envelope, index) => ({
-        ...answer(batch, envelope),
-        id: idAsSent(sent[index]),
-      }));
+      const results = envelopes.map((envelope, index) => {
+        const result = answer(batch, envelope);
+        const id = idAsSent(sent[index]);
+        return result.id === id ? result : { ...result, id };
+      });
       requireSendable(results);
       return { epoch, reply: { results, at: batch.at }, feeds: await commitBatch(db, batch) };
     });

@@ -3,6 +3,7 @@ import { packBoundary } from '@tallmo/domain/geo/packing';
 import { groupBy } from '@tallmo/domain/groupBy';
 import { ENTITIES, type Entity, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
 import type { Queryable } from '../../db/pool';
+import { sentRows, type SentColumn } from '../../db/sentRows';
 import { dataColumns, dataJson, TABLES, type FieldChoice } from './tables';
 
 export interface StoredRecord extends RecordRef {
@@ -23,76 +24,93 @@ export interface StoredBoundary {
 }
 
 type Key = Pick<RecordRef, 'planId' | 'id'>;
-const keyColumns = (keys: Key[]) => [keys.map((key) => key.planId), keys.map((key) => key.id)];
 
-// LIMIT keeps each look-up on the primary key, whatever the planner believes of a new plan's size.
-const eachKey = (select: string) =>
-  `SELECT k.plan_id AS "planId", k.id, found.*
-   FROM unnest($1::uuid[], $2::uuid[]) k(plan_id, id), LATERAL (${select} LIMIT 1) found`;
+const KEY_COLUMNS: SentColumn<Key>[] = [
+  ['plan_id', 'uuid', (key) => key.planId],
+  ['id', 'uuid', (key) => key.id],
+];
+
+/** The row that `select` finds for each key `k`, if any, with that key's index as its `place`. */
+async function lookUp<Row>(db: Queryable, keys: Key[], select: string) {
+  if (keys.length === 0) return [];
+  const { rows, parameters } = sentRows(keys, [...KEY_COLUMNS, ['place', 'int', (_key, at) => at]]);
+  // LIMIT keeps each look-up on the primary key. One JSON value is quicker to take in than many rows.
+  const result = await db.query<{ found: (Row & { place: number })[] | null }>(
+    `SELECT json_agg(found) AS found
+     FROM (SELECT k.place, one.* FROM ${rows} k, LATERAL (${select} LIMIT 1) one) found`,
+    parameters,
+  );
+  return result.rows[0]?.found ?? [];
+}
 
 export async function readRecords(db: Queryable, refs: RecordRef[], only?: FieldChoice) {
-  const found: StoredRecord[][] = [];
+  const records: StoredRecord[] = [];
   for (const [entity, keys] of groupBy(refs, (ref) => ref.entity)) {
     const { name, planColumn } = TABLES[entity];
-    const records = eachKey(
-      `SELECT '${entity}' AS entity, r.version, r.deleted, r.seq, r.whole_seq AS "wholeSeq",
+    const found = await lookUp<Omit<StoredRecord, keyof RecordRef>>(
+      db,
+      keys,
+      `SELECT r.version, r.deleted, r.seq, r.whole_seq AS "wholeSeq",
          ${dataJson(entity, only)} AS data
        FROM ${name} r WHERE r.${planColumn} = k.plan_id AND r.id = k.id`,
     );
-    // One JSON value is quicker to take in than many rows.
-    const { rows } = await db.query<{ records: StoredRecord[] | null }>(
-      `SELECT json_agg(record) AS records FROM (${records}) record`,
-      keyColumns(keys),
-    );
-    found.push(rows[0]?.records ?? []);
+    for (const { place, version, deleted, seq, wholeSeq, data } of found) {
+      const { planId, id } = keys[place] as Key;
+      records.push({ planId, entity, id, version, deleted, seq, wholeSeq, data });
+    }
   }
-  return found.flat();
+  return records;
 }
 
 export async function readBoundaries(db: Queryable, stands: Key[]): Promise<StoredBoundary[]> {
-  if (stands.length === 0) return [];
-  const { rows } = await db.query<StoredBoundary>(
-    eachKey('SELECT geometry FROM stand_boundaries WHERE plan_id = k.plan_id AND stand_id = k.id'),
-    keyColumns(stands),
+  const found = await lookUp<{ geometry: Boundary }>(
+    db,
+    stands,
+    'SELECT geometry FROM stand_boundaries WHERE plan_id = k.plan_id AND stand_id = k.id',
   );
-  return rows;
+  return found.map(({ place, geometry }) => {
+    const { planId, id } = stands[place] as Key;
+    return { planId, id, geometry };
+  });
 }
 
-function sentRows(entity: Entity, only?: FieldChoice) {
-  const { types, assignments } = dataColumns(entity, only);
-  const values = new Map([
-    ['version', 'd.version'],
-    ['deleted', 'd.deleted'],
-    ['seq', 'd.seq'],
-    ['whole_seq', 'd."wholeSeq"'],
-    ...assignments,
-  ]);
-  const rows = `json_to_recordset($1) d(
-    "planId" uuid, id uuid, version int, deleted bool, seq int8, "wholeSeq" int8, ${types})`;
-  return { rows, values };
+const STATE_COLUMNS: SentColumn<StoredRecord>[] = [
+  ['version', 'int', (record) => record.version],
+  ['deleted', 'bool', (record) => record.deleted],
+  ['seq', 'int8', (record) => record.seq],
+  ['whole_seq', 'int8', (record) => record.wholeSeq],
+];
+
+/** The records as rows `d`, and the value that each of the table's columns takes from one. */
+function sentRecords(entity: Entity, records: StoredRecord[], only?: FieldChoice) {
+  const { fields, assignments } = dataColumns(entity, only);
+  const columns = [...KEY_COLUMNS, ...STATE_COLUMNS];
+  for (const [field, type] of fields) columns.push([field, type, (record) => record.data[field]]);
+  const values = new Map(assignments);
+  for (const [column] of STATE_COLUMNS) values.set(column, `d.${column}`);
+  return { ...sentRows(records, columns), values };
 }
 
-function insertSql(entity: Entity): string {
+function insertRecords(db: Queryable, entity: Entity, records: StoredRecord[]) {
   const { name, planColumn } = TABLES[entity];
-  const { rows, values } = sentRows(entity);
-  values.set(planColumn, 'd."planId"').set('id', 'd.id');
-  return `INSERT INTO ${name} (${[...values.keys()].join()})
-          SELECT ${[...values.values()].join()} FROM ${rows}`;
-}
-
-function updateSql(entity: Entity, only: FieldChoice): string {
-  const { name, planColumn } = TABLES[entity];
-  const { rows, values } = sentRows(entity, only);
-  return `UPDATE ${name} r SET (${[...values.keys()].join()}) = (${[...values.values()].join()})
-          FROM ${rows} WHERE r.${planColumn} = d."planId" AND r.id = d.id`;
-}
-
-const asJson = (records: StoredRecord[]) =>
-  JSON.stringify(
-    records.map(({ planId, id, version, deleted, seq, wholeSeq, data }) =>
-      Object.assign({ planId, id, version, deleted, seq, wholeSeq }, data),
-    ),
+  const { rows, parameters, values } = sentRecords(entity, records);
+  values.set(planColumn, 'd.plan_id').set('id', 'd.id');
+  return db.query(
+    `INSERT INTO ${name} (${[...values.keys()].join()})
+     SELECT ${[...values.values()].join()} FROM ${rows} d`,
+    parameters,
   );
+}
+
+function updateRecords(db: Queryable, entity: Entity, records: StoredRecord[], only: FieldChoice) {
+  const { name, planColumn } = TABLES[entity];
+  const { rows, parameters, values } = sentRecords(entity, records, only);
+  return db.query(
+    `UPDATE ${name} r SET (${[...values.keys()].join()}) = (${[...values.values()].join()})
+     FROM ${rows} d WHERE r.${planColumn} = d.plan_id AND r.id = d.id`,
+    parameters,
+  );
+}
 
 /** Parents first. Of a record that has a row, only the `changedFields` are written. */
 export async function writeRecords(
@@ -103,23 +121,28 @@ export async function writeRecords(
   const byEntity = groupBy(records, (record) => record.entity);
   for (const entity of ENTITIES) {
     for (const [isNew, group] of groupBy(byEntity.get(entity) ?? [], (record) => record.isNew)) {
-      await db.query(isNew ? insertSql(entity) : updateSql(entity, changedFields), [asJson(group)]);
+      if (isNew) await insertRecords(db, entity, group);
+      else await updateRecords(db, entity, group, changedFields);
     }
   }
 }
 
 export async function writeBoundaries(db: Queryable, boundaries: StoredBoundary[]): Promise<void> {
   if (boundaries.length === 0) return;
-  const rows = boundaries.map(({ planId, id, geometry }) => {
+  const written = boundaries.map(({ planId, id, geometry }) => {
     const json = JSON.stringify(geometry);
     return { planId, id, json, packed: packBoundary(geometry, json) };
   });
+  const { rows, parameters } = sentRows(written, [
+    ...KEY_COLUMNS,
+    ['geometry', 'json', (boundary) => boundary.json],
+    ['packed', 'text', (boundary) => boundary.packed],
+  ]);
   await db.query(
     `INSERT INTO stand_boundaries (plan_id, stand_id, geometry, packed)
-     SELECT "planId", id, d.json::json, packed
-     FROM json_to_recordset($1) d("planId" uuid, id uuid, "json" text, packed text)
+     SELECT plan_id, id, geometry, packed FROM ${rows} d
      ON CONFLICT (plan_id, stand_id) DO UPDATE
      SET geometry = excluded.geometry, packed = excluded.packed`,
-    [JSON.stringify(rows)],
+    parameters,
   );
 }

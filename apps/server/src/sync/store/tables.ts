@@ -68,6 +68,9 @@ const LAYOUT: Record<Entity, [table: string, columns: ColumnTypes]> = {
   track: ['tracks', { name: 'text', points: 'json', lengthM: 'float8', closedAreaHa: 'float8' }],
 };
 
+/** Every change sets these. */
+export const STAMP_FIELDS = ['updatedAt', 'updatedBy'];
+
 export const columnName = (field: string) =>
   field.replace(/[A-Z]/g, (capital) => `_${capital.toLowerCase()}`);
 
@@ -126,11 +129,11 @@ export function dataJson(entity: Entity, only?: FieldChoice, more: string[] = []
   return `(SELECT row_to_json(d) FROM (SELECT ${[...columns, ...more].join()}) d)`;
 }
 
-/** How a record's `data` becomes columns: the types of a row `d`, and each column's value. */
+/** How a record's `data` becomes columns: the fields of a row `d`, and each column's value. */
 export function dataColumns(entity: Entity, only?: FieldChoice) {
-  const fields = chosenFields(entity, only);
+  const fields = chosenFields(entity, only && new Set([...only, ...STAMP_FIELDS]));
   return {
-    types: fields.map(([field, type]) => `"${field}" ${type === 'mix' ? 'jsonb' : type}`).join(),
+    fields: fields.map(([field, type]) => [field, type === 'mix' ? 'jsonb' : type] as const),
     assignments: fields.flatMap(([field, type]) => writeField(field, type)),
   };
 }
