@@ -6,6 +6,7 @@ import { notFound, replyWithError } from './http/errors';
 import { requestLog } from './http/requestLog';
 import { securityHeaders } from './http/securityHeaders';
 import { wellFormedPath } from './http/wellFormedPath';
+import { IN_LARGE_STEPS } from './http/zlibOptions';
 import { importRoutes } from './import/routes';
 import { layerRoutes } from './layers/routes';
 import { memberRoutes } from './members/routes';
@@ -26,9 +27,6 @@ const FEATURES = [
   importRoutes,
   webRoutes,
 ];
-
-// Each step of zlib's waits for a turn of the event loop, which a download keeps busy.
-const IN_LARGE_STEPS = { chunkSize: 512 * 1024 };
 
 export function createApp(context: Context): Express {
   const app = express();

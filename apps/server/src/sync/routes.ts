@@ -69,7 +69,10 @@ export function syncRoutes(context: Context): Router {
       : () => readAccount(pull);
     const feed = planId ?? pull.userId;
     const page = await waitForPage(context.signals, { feed, seconds: wait, response }, read);
-    response.set(EPOCH_HEADER, page.epoch).type('json').end(pageText(page));
+    const gzipped = request.acceptsEncodings('gzip') && (await page.gzipped);
+    if (gzipped) response.set('Content-Encoding', 'gzip');
+    response.set(EPOCH_HEADER, page.epoch).type('json');
+    response.end(gzipped || pageText(page));
   });
 
   router.get('/plans/:planId/history/:entityId', signedIn, async (request, response) => {

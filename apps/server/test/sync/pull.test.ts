@@ -30,6 +30,18 @@ test('a record that changes between two pages still brings all that changed in t
   expect(rest.changes.at(-1).data).toMatchObject({ ageYears: 50, heightM: 20 });
 });
 
+test.each(['gzip', 'identity'])('pages that were read ahead arrive as %s', async (encoding) => {
+  const { editor, planId } = await sharedPlan(server);
+  const pages: any[] = [];
+  do {
+    const path = `/sync/pull?plan=${planId}&limit=1&since=${pages.at(-1)?.body.cursor ?? ''}`;
+    pages.push(await editor.request('GET', path, undefined, { 'Accept-Encoding': encoding }));
+  } while (pages.at(-1).body.more);
+  const { changes } = await pull(editor, planId);
+  expect(new Set(pages.flatMap(({ body }) => body.changes))).toEqual(new Set(changes));
+  expect(pages.at(-1).headers.get('Content-Encoding') ?? 'identity').toBe(encoding);
+});
+
 test('a restored stand travels whole, and a new extent keeps the plan at its version', async () => {
   const { editor, planId, standId } = await sharedPlan(server);
   await push(editor, change(planId, 'stand', standId, 1));

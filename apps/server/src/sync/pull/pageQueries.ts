@@ -1,10 +1,14 @@
 import { ENTITIES, type Entity } from '@tallmo/domain/records/kinds';
 import type { Member } from '@tallmo/domain/sync/wire';
 import type { Queryable } from '../../db/pool';
+import { prepared } from '../../db/prepared';
 import { dataJson, TABLES } from '../store/tables';
 import type { Position } from './cursor';
 
 const PAGE_BYTES = 1_000_000;
+
+// The indexes on `seq` have this condition, which a statement must repeat to use them.
+const seqAfter = (parameter: string) => `seq > 0 AND seq > ${parameter}`;
 
 const boundaryOfRow = (column: string) =>
   `(SELECT ${column} FROM stand_boundaries b WHERE b.plan_id = r.plan_id AND b.stand_id = r.id)`;
@@ -13,20 +17,20 @@ const NEXT_RECORDS = ENTITIES.map((entity) => {
   const { name, planColumn, textBytes } = TABLES[entity];
   const outline = entity === 'stand' ? `+ ${boundaryOfRow('pg_column_size(packed)')}` : '';
   return `(SELECT '${entity}' AS entity, seq, ${textBytes} ${outline} AS bytes
-           FROM ${name} r WHERE ${planColumn} = $1 AND seq > $2 ORDER BY seq LIMIT $3)`;
+           FROM ${name} r WHERE ${planColumn} = $1 AND ${seqAfter('$2')} ORDER BY seq LIMIT $3)`;
 }).join(' UNION ALL ');
 
 /** Where the next page ends, by count and by size, and the kinds of record on it. */
 export async function measurePage(db: Queryable, planId: string, after: number, limit: number) {
   const { rows } = await db.query<{ last: number; more: boolean; entities: Entity[] }>(
-    `SELECT max(seq) FILTER (WHERE fits)::float8 AS last, NOT bool_and(fits) AS more,
+    prepared(`SELECT max(seq) FILTER (WHERE fits)::float8 AS last, NOT bool_and(fits) AS more,
        array_agg(DISTINCT entity) FILTER (WHERE fits) AS entities
      FROM (
        SELECT entity, seq,
          row_number() OVER page < $3 AND sum(bytes) OVER page - bytes < ${PAGE_BYTES} AS fits
        FROM (${NEXT_RECORDS}) next WINDOW page AS (ORDER BY seq ROWS UNBOUNDED PRECEDING)
      ) measured
-     HAVING count(*) > 0`,
+     HAVING count(*) > 0`),
     [planId, after, limit + 1],
   );
   return rows[0];
@@ -57,7 +61,7 @@ export async function readPageRows(
            THEN ${boundaryOfRow(page.packed ? 'packed' : 'geometry::text')} END`
       : 'NULL';
   const { rows } = await db.query<PageRow>(
-    `SELECT r.id, r.version, r.fields, r.updated_by AS "updatedBy", ${makerColumn} AS "madeBy",
+    prepared(`SELECT r.id, r.version, r.fields, r.updated_by AS "updatedBy", ${makerColumn} AS "madeBy",
        CASE WHEN NOT r.deleted THEN ${dataJson(entity)}::text END AS data, ${boundary} AS boundary
      FROM (
        SELECT t.*, CASE WHEN ${entity !== 'plan'} AND t.whole_seq <= $2 THEN ARRAY(
@@ -65,8 +69,8 @@ export async function readPageRows(
            WHERE plan_id = $1 AND entity_id = t.id AND seq > $2
              AND entity = '${entity}' AND status = 'applied'
          ) END AS fields
-       FROM ${name} t WHERE t.${planColumn} = $1 AND t.seq > $3 AND t.seq <= $4 ORDER BY t.seq
-     ) r`,
+       FROM ${name} t WHERE t.${planColumn} = $1 AND ${seqAfter('$3')} AND seq <= $4 ORDER BY seq
+     ) r`),
     [page.planId, page.start, page.reached, page.last],
   );
   return rows;
@@ -75,8 +79,8 @@ export async function readPageRows(
 /** The names of these users, and of every member of the plan if one is named. */
 export async function readNames(db: Queryable, userIds: string[], planId: string | null) {
   const { rows } = await db.query<Member>(
-    `SELECT id, coalesce(display_name, email) AS "displayName" FROM users
-     WHERE id = ANY($1::uuid[] || ARRAY(SELECT user_id FROM plan_access WHERE plan_id = $2))`,
+    prepared(`SELECT id, coalesce(display_name, email) AS "displayName" FROM users
+     WHERE id = ANY($1::uuid[] || ARRAY(SELECT user_id FROM plan_access WHERE plan_id = $2))`),
     [userIds, planId],
   );
   return rows;

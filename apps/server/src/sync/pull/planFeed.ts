@@ -3,7 +3,7 @@ import type { Pool } from 'pg';
 import { batched } from '../../db/batched';
 import { transaction } from '../../db/pool';
 import { readCursor } from './cursor';
-import { IN_ONE_SNAPSHOT, type Page } from './page';
+import { gzipPage, IN_ONE_SNAPSHOT, type Page } from './page';
 import { admit, readHeads, type PlanHead, type Reader } from './planHead';
 import { emptyPage, readPlanPage, type PageRequest } from './planPage';
 
@@ -11,10 +11,11 @@ export interface PlanPull extends Reader, PageRequest {}
 
 /** Pages read ahead of their request. Each holds about a megabyte. */
 const READ_AHEAD = { max: 32, ttl: 60_000, ttlAutopurge: true };
+const PAGES_AHEAD = 2;
 
 /**
  * A push wakes all of a plan's polls at once, so they share one look at the heads and one page.
- * In a download, the next page is read while this one travels.
+ * In a download, the next pages are read and compressed while this one travels.
  */
 export function planFeed(pool: Pool): (pull: PlanPull) => Promise<Page> {
   const headFor = batched((readers: readonly Reader[]) => readHeads(pool, readers));
@@ -44,13 +45,20 @@ export function planFeed(pool: Pool): (pull: PlanPull) => Promise<Page> {
       return reading;
     }
 
+    async function prepareAfter(page: Page) {
+      for (let ahead = 0; page.more && ahead < PAGES_AHEAD; ahead += 1) {
+        ({ page } = await (reads.get(keyOf(page.cursor)) ?? startReading(page.cursor)));
+        page.gzipped ??= gzipPage(page);
+      }
+    }
+
     const key = keyOf(pull.since);
     const started = reads.get(key);
     const shared = started && (await started.catch(() => undefined));
     // Another's page will do only if it holds nothing from after this reader was admitted.
     const { page } = shared?.counter === head.counter ? shared : await startReading(pull.since);
     reads.delete(key);
-    if (page.more && !reads.has(keyOf(page.cursor))) startReading(page.cursor).catch(() => {});
+    prepareAfter(page).catch(() => {});
     return page;
   };
 }

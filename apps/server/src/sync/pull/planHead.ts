@@ -1,6 +1,7 @@
 import { NOT_A_MEMBER } from '@tallmo/domain/roles';
 import { id } from '@tallmo/domain/values';
 import type { Queryable } from '../../db/pool';
+import { prepared } from '../../db/prepared';
 import { forbidden } from '../../http/errors';
 import { checkEpoch } from '../epoch';
 
@@ -19,9 +20,9 @@ export interface PlanHead {
 
 export async function readHeads(db: Queryable, readers: readonly Reader[]): Promise<PlanHead[]> {
   const { rows } = await db.query<PlanHead>(
-    `SELECT (SELECT sync_epoch()) AS epoch, counter_for_member(k.plan_id, k.user_id)::float8 AS counter
+    prepared(`SELECT (SELECT sync_epoch()) AS epoch, counter_for_member(k.plan_id, k.user_id)::float8 AS counter
      FROM unnest($1::uuid[], $2::uuid[]) WITH ORDINALITY k(plan_id, user_id, place)
-     ORDER BY place`,
+     ORDER BY place`),
     [readers.map(({ planId }) => id.safeParse(planId).data), readers.map(({ userId }) => userId)],
   );
   return rows;
