@@ -2,7 +2,7 @@ import type { Clock, Ports } from './ports';
 import { Queue } from './queue/queue';
 import { Signal } from './signal';
 import { readPlanCopies, type Copy, type Merged } from './storage/copies';
-import { Database } from './storage/database';
+import type { Database } from './storage/database';
 import { migrate } from './storage/migrations';
 import { MirroredShelf } from './storage/mirroredShelf';
 import { systemClock } from './systemClock';
@@ -46,19 +46,25 @@ export async function openStore({
   clock = systemClock,
   newId,
 }: Ports): Promise<Store> {
-  await migrate(sql);
-  const db = new Database(sql);
-  const plans = await db.read(readPlanCopies);
+  const db = await migrate(sql);
+  // Asked for together, since each answer is a trip from SQLite's thread.
+  const [plans, queue, downloads, people, marks] = await Promise.all([
+    readPlanCopies(sql),
+    Queue.load(sql, newId()),
+    MirroredShelf.load<Download>(sql, 'downloads'),
+    MirroredShelf.load<string>(sql, 'people'),
+    MirroredShelf.load<string>(sql, 'marks'),
+  ]);
   return {
     userId,
     clock,
     db,
-    queue: await Queue.load(db, newId()),
+    queue,
     formHolders: new Map(),
     planCopies: new Map(plans.map((plan) => [plan.id, plan])),
-    downloads: await MirroredShelf.load(db, 'downloads'),
-    people: await MirroredShelf.load(db, 'people'),
-    marks: await MirroredShelf.load(db, 'marks'),
+    downloads,
+    people,
+    marks,
     listPulled: new Signal(),
     copiesPulled: new Signal(),
   };

@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
-import { copyFileSync, readdirSync, readFileSync } from 'node:fs';
+import { copyFileSync, mkdtempSync, readdirSync, readFileSync, rmSync } from 'node:fs';
+import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { execa } from 'execa';
 import { expect, onTestFinished, test } from 'vitest';
@@ -12,6 +13,7 @@ import { httpTransport } from '../../../dev/device/transport';
 import { postgresProgram } from '../../../dev/programs';
 import { openReplica } from '../src/replica';
 import { deviceContents, serverContents } from './stored/contents';
+import { noAnswer } from './support/device';
 
 const STORED = join(import.meta.dirname, 'stored');
 const RELEASES = readdirSync(STORED).filter((name) => /^\d/.test(name));
@@ -50,4 +52,25 @@ test.each(RELEASES)('what release %s stored opens whole, and syncs on', async (r
   expect(records).toContainEqual(expect.objectContaining({ heightM: 1.5 }));
   await replica.close();
   sql.close();
+});
+
+test('an upgrade that finds the disk full says so, and loses nothing', async () => {
+  const stored = (name: string) => join(STORED, '0.1.0', name);
+  const { device } = JSON.parse(readFileSync(stored('contents.json'), 'utf8'));
+  const folder = mkdtempSync(join(tmpdir(), 'tallmo-device-'));
+  onTestFinished(() => rmSync(folder, { recursive: true }));
+  copyFileSync(stored('device.db'), join(folder, 'device.db'));
+
+  async function waitingWithRoomFor(pages: number) {
+    const sql = openSqlite(join(folder, 'device.db'));
+    try {
+      await sql.exec(`PRAGMA max_page_count = ${pages}`);
+      const transport = () => ({ reply: noAnswer(), abort() {} });
+      return (await openReplica({ userId: '', sql, transport, newId: randomUUID })).waiting();
+    } finally {
+      sql.close();
+    }
+  }
+  await expect(waitingWithRoomFor(1)).rejects.toThrow('The storage is full');
+  expect(await waitingWithRoomFor(100_000)).toMatchObject(device.waiting);
 });

@@ -21,7 +21,7 @@ export class Outbox {
   ) {}
 
   static async load(db: Database): Promise<Outbox> {
-    return new Outbox(db, await MirroredShelf.load(db, 'photos'));
+    return new Outbox(db, await db.read((sql) => MirroredShelf.load(sql, 'photos')));
   }
 
   get changed() {

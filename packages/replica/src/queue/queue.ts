@@ -1,13 +1,22 @@
 import { keyOf, type RecordRef } from '@tallmo/domain/records/kinds';
 import { Signal } from '../signal';
-import type { Database, Transaction } from '../storage/database';
-import { upsertRows } from '../storage/rows';
-import { putOnShelf, Shelf } from '../storage/shelf';
+import type { Transaction } from '../storage/database';
+import { upsertRows, type Reader } from '../storage/rows';
+import { putOnShelf, readShelf } from '../storage/shelf';
 import { isUnanswered, type FormState, type LocalChange, type Pending } from './pending';
 
 const hasDraft = (form: FormState) => form.draft !== undefined;
 const isDurable = (pending: Pending | undefined) =>
   pending !== undefined && (pending.changes.length > 0 || pending.forms.some(hasDraft));
+
+// A record's ref passes through a push many times, and each new key is joined and hashed afresh.
+const keys = new WeakMap<RecordRef, string>();
+
+function keyFor(ref: RecordRef): string {
+  let key = keys.get(ref);
+  if (!key) keys.set(ref, (key = keyOf(ref)));
+  return key;
+}
 
 const UNANSWERED = { shelf: 'queue', key: 'unanswered' };
 
@@ -23,14 +32,15 @@ export class Queue {
     private readonly idStem: string,
   ) {}
 
-  static async load(db: Database, randomId: string): Promise<Queue> {
-    const [row] = await db.read((sql) =>
+  static async load(sql: Reader, randomId: string): Promise<Queue> {
+    const [[row], shelved] = await Promise.all([
       sql.all<{ text: string | null; seq: number | null }>(
         'SELECT group_concat(json) AS text, (SELECT max(seq) FROM applied) AS seq FROM pending',
         [],
       ),
-    );
-    const unanswered = new Set(await new Shelf<string[]>(db, UNANSWERED.shelf).get(UNANSWERED.key));
+      readShelf<string[]>(sql, UNANSWERED.shelf),
+    ]);
+    const unanswered = new Set(new Map(shelved).get(UNANSWERED.key));
     const byKey = new Map<string, Pending>();
     let lastSeq = row?.seq ?? 0;
     for (const pending of JSON.parse(`[${row?.text ?? ''}]`) as Pending[]) {
@@ -39,13 +49,13 @@ export class Queue {
         change.sent ||= unanswered.has(change.id);
         lastSeq = Math.max(lastSeq, change.seq);
       }
-      byKey.set(keyOf(pending.ref), { ...pending, forms: pending.forms.filter(hasDraft) });
+      byKey.set(keyFor(pending.ref), { ...pending, forms: pending.forms.filter(hasDraft) });
     }
     return new Queue(byKey, lastSeq, randomId.slice(0, -8));
   }
 
   get(ref: RecordRef): Pending | undefined {
-    return this.byKey.get(keyOf(ref));
+    return this.byKey.get(keyFor(ref));
   }
 
   all(): Pending[] {
@@ -76,7 +86,7 @@ export class Queue {
     const rows: string[][] = [];
     const dropped: string[] = [];
     for (const pending of updated) {
-      const key = keyOf(pending.ref);
+      const key = keyFor(pending.ref);
       if (isDurable(pending)) rows.push([key, JSON.stringify(pending)]);
       else if (isDurable(this.byKey.get(key))) dropped.push(key);
     }
@@ -108,7 +118,7 @@ export class Queue {
   private adoptAfterCommit(tx: Transaction, updated: Pending[], redrawn: RecordRef[]): void {
     tx.afterCommit(() => {
       for (const pending of updated) {
-        const key = keyOf(pending.ref);
+        const key = keyFor(pending.ref);
         if (pending.changes.length + pending.forms.length > 0) this.byKey.set(key, pending);
         else this.byKey.delete(key);
       }

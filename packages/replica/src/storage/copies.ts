@@ -7,8 +7,8 @@ import {
 } from '@tallmo/domain/records/kinds';
 import type { FeedEntry } from '@tallmo/domain/sync/wire';
 import type { Transaction } from './database';
-import { readJoined, upsertRows, type Reader } from './rows';
-import { readShape, SHAPE_FIELD, unpackedShape, writeShapes, type StoredShape } from './shapes';
+import { upsertRows, type Reader } from './rows';
+import { readShape, SHAPE_FIELD, unpackedShape, writeShapes, type PulledShape } from './shapes';
 
 /** A record as the server last gave it, less its shape. */
 export interface Copy extends Values {
@@ -19,9 +19,46 @@ export interface Copy extends Values {
 
 const parseJoined = (text: string | null = null) => JSON.parse(`[${text ?? ''}]`) as Copy[];
 
+// Rows cross from SQLite to JavaScript slowly, and one long text quickly.
+const ROWS_A_READ = 500;
+const NO_BOUNDARY = '-';
+
+interface Chunk {
+  copies: string | null;
+  boundaries: string | null;
+  last: number;
+  size: number;
+}
+
+async function readChunk(sql: Reader, planId: string, entity: Entity, afterSlot: number) {
+  const [chunk] = await sql.all<Chunk>(
+    `SELECT group_concat(json) AS copies, max(c.slot) AS last, count(*) AS size,
+       group_concat(coalesce(shape, '${NO_BOUNDARY}'), char(10)) AS boundaries
+     FROM (
+       SELECT slot, json FROM copies WHERE entity = ? AND plan_id = ? AND slot > ?
+       ORDER BY slot LIMIT ${ROWS_A_READ}
+     ) c LEFT JOIN shapes s ON ${entity === 'stand'} AND s.slot = c.slot`,
+    [entity, planId, afterSlot],
+  );
+  return chunk as Chunk;
+}
+
+/** All of a plan's copies of one kind and, of stands, their boundaries as GeoJSON text. */
 export async function readAllCopies(sql: Reader, planId: string, entity: Entity) {
-  const texts = await readJoined(sql, 'copies', planId, entity, 'group_concat(json)');
-  return ([] as Copy[]).concat(...texts.map((text) => parseJoined(text)));
+  const copies = new Map<string, Copy>();
+  const boundaries = new Map<string, string>();
+  let reading: Promise<Chunk> | undefined = readChunk(sql, planId, entity, 0);
+  while (reading) {
+    const chunk: Chunk = await reading;
+    // SQLite's thread reads the next chunk while this one is parsed.
+    reading = chunk.size === ROWS_A_READ ? readChunk(sql, planId, entity, chunk.last) : undefined;
+    const texts = chunk.boundaries?.split('\n') ?? [];
+    parseJoined(chunk.copies).forEach((copy, index) => {
+      copies.set(copy.id, copy);
+      if (texts[index] !== NO_BOUNDARY) boundaries.set(copy.id, texts[index] as string);
+    });
+  }
+  return { entity, copies, boundaries };
 }
 
 export async function readPlanCopies(sql: Reader): Promise<Copy[]> {
@@ -32,17 +69,26 @@ export async function readPlanCopies(sql: Reader): Promise<Copy[]> {
   return parseJoined(row?.text);
 }
 
-export async function readCopies(sql: Reader, planId: string, entity: Entity, ids: string[]) {
+/** Of these copies, those that are here and have reached their version, if one is given. */
+export async function readCopies(
+  sql: Reader,
+  planId: string,
+  entity: Entity,
+  wanted: { id: string; leastVersion?: number }[],
+) {
+  const leastVersions: Record<string, number> = {};
+  for (const { id, leastVersion = 0 } of wanted) leastVersions[id] = leastVersion;
   const [row] = await sql.all<{ text: string | null }>(
     `SELECT group_concat(c.json) AS text FROM json_each(?) wanted
-     CROSS JOIN copies c ON c.id = wanted.value AND c.plan_id = ? AND c.entity = ?`,
-    [JSON.stringify(ids), planId, entity],
+     CROSS JOIN copies c ON c.id = wanted.key AND c.plan_id = ? AND c.entity = ?
+     WHERE wanted.value = 0 OR c.json->>'version' >= wanted.value`,
+    [JSON.stringify(leastVersions), planId, entity],
   );
   return new Map(parseJoined(row?.text).map((copy) => [copy.id, copy]));
 }
 
 export const readCopy = async (sql: Reader, { planId, entity, id }: RecordRef) =>
-  (await readCopies(sql, planId, entity, [id])).get(id);
+  (await readCopies(sql, planId, entity, [{ id }])).get(id);
 
 /** The copy with its shape. */
 export async function readWholeCopy(sql: Reader, ref: RecordRef): Promise<Copy | undefined> {
@@ -51,6 +97,8 @@ export async function readWholeCopy(sql: Reader, ref: RecordRef): Promise<Copy |
   if (!copy || !field) return copy;
   return { ...copy, [field]: await readShape(sql, ref) };
 }
+
+const INTO_COPIES = 'copies (plan_id, entity, id, json)';
 
 export interface Merged {
   entity: Entity;
@@ -66,17 +114,12 @@ export async function mergeEntries(
   entity: Entity,
   entries: FeedEntry[],
 ): Promise<Merged> {
-  const held = await readCopies(
-    tx,
-    planId,
-    entity,
-    entries.map((entry) => entry.id),
-  );
+  const held = await readCopies(tx, planId, entity, entries);
   const shapeField = SHAPE_FIELD[entity];
   // What can be restored keeps its values, to show until the server confirms that.
   const restorable = kindOf(entity).conflictRule === 'ask';
   const copies: Copy[] = [];
-  const shapes: StoredShape[] = [];
+  const shapes: PulledShape[] = [];
 
   for (const { id, version, data, packed } of entries) {
     const old = held.get(id);
@@ -98,24 +141,22 @@ export async function mergeEntries(
   }
 
   const rows = copies.map((copy) => [copy.id, JSON.stringify(copy)]);
-  await upsertRows(tx, 'copies', [planId, entity], rows);
+  await upsertRows(tx, INTO_COPIES, [planId, entity], rows);
   await writeShapes(tx, planId, entity, shapes);
   return { entity, copies, reshapedIds: shapes.map((shape) => shape[0]) };
 }
 
 export function writePlanCopies(tx: Transaction, plans: Copy[]): Promise<void> {
   const rows = plans.map((plan) => [plan.id, 'plan', plan.id, JSON.stringify(plan)]);
-  return upsertRows(tx, 'copies', [], rows);
+  return upsertRows(tx, INTO_COPIES, [], rows);
 }
 
 const CONTENTS = ENTITIES.filter((entity) => entity !== 'plan').map((entity) => `'${entity}'`);
 const IN_PLAN = `entity IN (${CONTENTS.join()}) AND plan_id = ?`;
 
 /** Everything but the plan's own record. */
-export async function removePlanContents(tx: Transaction, planId: string): Promise<void> {
-  await tx.run(`DELETE FROM shapes WHERE ${IN_PLAN}`, [planId]);
-  await tx.run(`DELETE FROM copies WHERE ${IN_PLAN}`, [planId]);
-}
+export const removePlanContents = (tx: Transaction, planId: string) =>
+  tx.run(`DELETE FROM copies WHERE ${IN_PLAN}`, [planId]);
 
 export const removePlanCopy = (tx: Transaction, planId: string) =>
   tx.run("DELETE FROM copies WHERE entity = 'plan' AND plan_id = ?", [planId]);
@@ -124,22 +165,16 @@ export const removePlanCopy = (tx: Transaction, planId: string) =>
 export const zeroVersions = (tx: Transaction, planId: string) =>
   tx.run(`UPDATE copies SET json = json_set(json, '$.version', 0) WHERE ${IN_PLAN}`, [planId]);
 
-export async function removeUnconfirmed(tx: Transaction, planId: string): Promise<void> {
-  const unconfirmed = `FROM copies WHERE ${IN_PLAN} AND json->>'version' = 0`;
-  await tx.run(
-    `DELETE FROM shapes WHERE (id, plan_id, entity) IN (SELECT id, plan_id, entity ${unconfirmed})`,
-    [planId],
-  );
-  await tx.run(`DELETE ${unconfirmed}`, [planId]);
-}
+export const removeUnconfirmed = (tx: Transaction, planId: string) =>
+  tx.run(`DELETE FROM copies WHERE ${IN_PLAN} AND json->>'version' = 0`, [planId]);
 
 /** Roughly the space that a plan's records and its shelf take. */
 export async function storedBytes(sql: Reader, planId: string, shelf: string): Promise<number> {
   const [row] = await sql.all<{ bytes: number }>(
-    `SELECT (SELECT total(octet_length(json)) FROM copies WHERE ${IN_PLAN})
-       + (SELECT total(octet_length(packed)) FROM shapes WHERE ${IN_PLAN})
-       + (SELECT total(octet_length(json)) FROM shelves WHERE shelf = ?) AS bytes`,
-    [planId, planId, shelf],
+    `SELECT total(octet_length(json)) + total(octet_length(shape))
+       + (SELECT total(octet_length(json)) FROM shelves WHERE shelf = ?) AS bytes
+     FROM copies LEFT JOIN shapes USING (slot) WHERE ${IN_PLAN}`,
+    [shelf, planId],
   );
   return row?.bytes ?? 0;
 }

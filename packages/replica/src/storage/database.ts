@@ -2,7 +2,7 @@ import pLimit from 'p-limit';
 import { ReplicaError, STORAGE_FULL } from '../errors';
 import type { Sql } from '../ports';
 
-export interface Transaction extends Pick<Sql, 'run' | 'all'> {
+export interface Transaction extends Sql {
   /** Memory and screens change only here, so they never show what the disk does not hold. */
   afterCommit(effect: () => void): void;
 }
@@ -45,15 +45,16 @@ export class Database {
       const effects: (() => void)[] = [];
       let begun = false;
       let result: Result;
+      async function begin() {
+        if (!begun) await sql.exec('BEGIN IMMEDIATE');
+        begun = true;
+      }
       try {
         result = await work({
           all: (statement, parameters) => sql.all(statement, parameters),
           afterCommit: (effect) => effects.push(effect),
-          async run(statement, parameters) {
-            if (!begun) await sql.exec('BEGIN IMMEDIATE');
-            begun = true;
-            await sql.run(statement, parameters);
-          },
+          run: (statement, parameters) => begin().then(() => sql.run(statement, parameters)),
+          exec: (script) => begin().then(() => sql.exec(script)),
         });
         if (begun) await sql.exec('COMMIT');
       } catch (error) {

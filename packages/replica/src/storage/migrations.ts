@@ -1,5 +1,6 @@
 import { ReplicaError } from '../errors';
 import type { Sql } from '../ports';
+import { Database } from './database';
 
 /** Number N is at index N - 1. A released migration is never edited. */
 const MIGRATIONS = [
@@ -26,9 +27,32 @@ const MIGRATIONS = [
 
   CREATE TABLE shelves (shelf TEXT NOT NULL, key TEXT NOT NULL, json TEXT NOT NULL, PRIMARY KEY (shelf, key));
   `,
+  `
+  -- A shape is kept under its copy's slot, so it needs no index, and unpacked, ready for the map.
+  ALTER TABLE copies RENAME TO old_copies;
+  ALTER TABLE shapes RENAME TO old_shapes;
+  CREATE TABLE copies (
+    slot INTEGER PRIMARY KEY,
+    plan_id TEXT NOT NULL, entity TEXT NOT NULL, id TEXT NOT NULL, json TEXT NOT NULL
+  );
+  CREATE TABLE shapes (slot INTEGER PRIMARY KEY, shape TEXT NOT NULL);
+
+  INSERT INTO copies SELECT rowid, * FROM old_copies;
+  INSERT INTO shapes
+  SELECT slot, replace(replace(packed, ' ', for_space), ';', for_semicolon)
+  FROM copies CROSS JOIN old_shapes USING (id, plan_id, entity);
+  DROP TABLE old_copies;
+  DROP TABLE old_shapes;
+
+  CREATE UNIQUE INDEX copies_by_id ON copies (id, plan_id, entity);
+  CREATE INDEX copies_by_plan ON copies (entity, plan_id);
+  CREATE TRIGGER drop_shape AFTER DELETE ON copies
+  BEGIN DELETE FROM shapes WHERE slot = old.slot; END;
+  `,
 ];
 
-export async function migrate(sql: Sql): Promise<void> {
+/** Brings the stored data up to date. */
+export async function migrate(sql: Sql): Promise<Database> {
   const [row] = await sql.all<{ user_version: number }>('PRAGMA user_version', []);
   const stored = row?.user_version ?? 0;
   if (stored > MIGRATIONS.length) {
@@ -38,7 +62,9 @@ export async function migrate(sql: Sql): Promise<void> {
   if (stored === 0) await sql.exec('PRAGMA page_size = 16384; PRAGMA auto_vacuum = FULL');
   // FULL: a save that was confirmed survives a flat battery.
   await sql.exec('PRAGMA journal_mode = WAL; PRAGMA synchronous = FULL');
+  const db = new Database(sql);
   for (let number = stored + 1; number <= MIGRATIONS.length; number += 1) {
-    await sql.exec(`BEGIN; ${MIGRATIONS[number - 1]} PRAGMA user_version = ${number}; COMMIT;`);
+    await db.write((tx) => tx.exec(`${MIGRATIONS[number - 1]} PRAGMA user_version = ${number}`));
   }
+  return db;
 }

@@ -1,6 +1,7 @@
 import { Signal } from '../signal';
-import type { Database, Transaction } from './database';
-import { clearShelf, putOnShelf, Shelf } from './shelf';
+import type { Transaction } from './database';
+import type { Reader } from './rows';
+import { clearShelf, putOnShelf, readShelf } from './shelf';
 
 /** A small shelf that is read from memory, and written inside other work's transactions. */
 export class MirroredShelf<Value> {
@@ -11,8 +12,8 @@ export class MirroredShelf<Value> {
     private readonly values: Map<string, Value>,
   ) {}
 
-  static async load<Value>(db: Database, name: string): Promise<MirroredShelf<Value>> {
-    return new MirroredShelf(name, new Map(await new Shelf<Value>(db, name).entries()));
+  static async load<Value>(sql: Reader, name: string): Promise<MirroredShelf<Value>> {
+    return new MirroredShelf(name, new Map(await readShelf<Value>(sql, name)));
   }
 
   get all(): ReadonlyMap<string, Value> {

@@ -1,5 +1,5 @@
 import type { Database, Transaction } from './database';
-import { upsertRows } from './rows';
+import { upsertRows, type Reader } from './rows';
 
 export function putOnShelf(tx: Transaction, shelf: string, entries: [string, unknown][]) {
   const rows = entries.map(([key, value]) => [key, JSON.stringify(value)]);
@@ -8,6 +8,14 @@ export function putOnShelf(tx: Transaction, shelf: string, entries: [string, unk
 
 // U+10FFFF sorts after every other character.
 const WITH_PREFIX = 'shelf = ? AND key >= ? AND key < ? || char(1114111)';
+
+export async function readShelf<Value>(sql: Reader, shelf: string, prefix = '') {
+  const rows = await sql.all<{ key: string; json: string }>(
+    `SELECT key, json FROM shelves WHERE ${WITH_PREFIX} ORDER BY key`,
+    [shelf, prefix, prefix],
+  );
+  return rows.map(({ key, json }): [string, Value] => [key, JSON.parse(json) as Value]);
+}
 
 export const clearShelf = (tx: Transaction, shelf: string, prefix = '') =>
   tx.run(`DELETE FROM shelves WHERE ${WITH_PREFIX}`, [shelf, prefix, prefix]);
@@ -32,14 +40,8 @@ export class Shelf<Value> {
   }
 
   /** The entries whose keys start with `prefix`, in key order. */
-  async entries(prefix = ''): Promise<[key: string, value: Value][]> {
-    const rows = await this.db.read((sql) =>
-      sql.all<{ key: string; json: string }>(
-        `SELECT key, json FROM shelves WHERE ${WITH_PREFIX} ORDER BY key`,
-        [this.name, prefix, prefix],
-      ),
-    );
-    return rows.map(({ key, json }) => [key, JSON.parse(json) as Value]);
+  entries(prefix = ''): Promise<[key: string, value: Value][]> {
+    return this.db.read((sql) => readShelf<Value>(sql, this.name, prefix));
   }
 
   put(key: string, value: Value): Promise<void> {

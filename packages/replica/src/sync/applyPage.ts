@@ -3,7 +3,7 @@ import { ENTITIES } from '@tallmo/domain/records/kinds';
 import type { PullReply } from '@tallmo/domain/sync/wire';
 import { mergeEntries, removeUnconfirmed, type Merged } from '../storage/copies';
 import type { Transaction } from '../storage/database';
-import { readBoundaries } from '../storage/shapes';
+import { readShapes } from '../storage/shapes';
 import type { Download, Store } from '../store';
 import { reconcile } from './reconcile';
 
@@ -22,7 +22,7 @@ async function announce(
     tx.afterCommit(() => store.copiesPulled.send({ planId }));
   } else if (complete) {
     const stands = merged.find(({ entity }) => entity === 'stand');
-    const boundaries = await readBoundaries(tx, planId, stands?.reshapedIds ?? []);
+    const boundaries = await readShapes(tx, planId, 'stand', stands?.reshapedIds ?? []);
     tx.afterCommit(() => store.copiesPulled.send({ planId, merged, boundaries }));
   }
 }

@@ -12,7 +12,6 @@ import { dequal } from 'dequal';
 import { pendingShape, shownRecord } from '../queue/overlay';
 import { Signal } from '../signal';
 import { readAllCopies, type Copy, type Merged } from '../storage/copies';
-import { readAllBoundaries } from '../storage/shapes';
 import type { Store } from '../store';
 
 export type PlanEntity = Exclude<Entity, 'plan'>;
@@ -26,11 +25,12 @@ export interface ViewChange {
 }
 
 class Table {
-  copies = new Map<string, Copy>();
   /** What is shown in place of a copy that has changes. Undefined hides the record. */
   overlaid = new Map<string, Copy | undefined>();
   list?: Copy[];
   byStand?: Map<unknown, Copy[]>;
+
+  constructor(readonly copies = new Map<string, Copy>()) {}
 
   get(id: string): Copy | undefined {
     if (this.overlaid.has(id)) return this.overlaid.get(id);
@@ -47,6 +47,8 @@ class Table {
     return records;
   }
 }
+
+const areAlike = (a?: Copy, b?: Copy) => a?.version === b?.version && dequal(a, b);
 
 const NONE: readonly never[] = [];
 
@@ -114,23 +116,15 @@ export class PlanView {
   load(): Promise<void> {
     const { db, queue } = this.store;
     return db.read(async (sql) => {
-      const loaded = new Map<PlanEntity, Copy[]>();
-      for (const entity of PLAN_ENTITIES) {
-        loaded.set(entity, await readAllCopies(sql, this.planId, entity));
-      }
-      this.boundaryCopies = await readAllBoundaries(sql, this.planId);
-
+      const loaded = await Promise.all(
+        PLAN_ENTITIES.map((entity) => readAllCopies(sql, this.planId, entity)),
+      );
       const ids: ViewChange['ids'] = {};
-      for (const [entity, copies] of loaded) {
-        const table = new Table();
-        const touched = copies.map((copy) => {
-          table.copies.set(copy.id, copy);
-          return copy.id;
-        });
-        for (const id of this.table(entity).copies.keys())
-          if (!table.copies.has(id)) touched.push(id);
-        this.tables.set(entity, table);
-        ids[entity] = touched;
+      for (const { entity, copies, boundaries } of loaded) {
+        const gone = [...this.table(entity).copies.keys()].filter((id) => !copies.has(id));
+        ids[entity as PlanEntity] = [...copies.keys()].concat(gone);
+        this.tables.set(entity, new Table(copies));
+        if (entity === 'stand') this.boundaryCopies = boundaries;
       }
       for (const { ref } of queue.ofPlan(this.planId)) if (this.holds(ref)) this.overlay(ref);
       this.changed.send({ ids, reshaped: ids.stand ?? [] });
@@ -151,7 +145,7 @@ export class PlanView {
     const pending = this.store.queue.get(ref);
     if (pending?.changes.length) {
       const shown = shownRecord(copies.get(id), pending, this.store.userId);
-      if (!overlaid.has(id) || !dequal(shown, overlaid.get(id))) overlaid.set(id, shown);
+      if (!overlaid.has(id) || !areAlike(shown, overlaid.get(id))) overlaid.set(id, shown);
     } else overlaid.delete(id);
 
     if (entity !== 'stand') return;

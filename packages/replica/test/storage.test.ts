@@ -1,0 +1,29 @@
+import { expect, test } from 'vitest';
+import { pull } from '../../../apps/server/test/support/plans';
+import { useTwoDevices } from './support/device';
+
+const setUp = useTwoDevices();
+
+test('each stand of a large plan opens with its own boundary, among some that have none', async () => {
+  const { mine, theirs, owner, planId, standIds } = await setUp(999);
+  // The feed is in the order of the last change, so this puts a deleted stand before a live one.
+  await theirs.remove(standIds[0]);
+  await theirs.edit(standIds[1], { ageYears: 50 });
+  await theirs.sync();
+  await mine.replica.removeDownload(planId);
+  await mine.replica.download(planId);
+  await mine.restart();
+  const stands = (await pull(owner, planId)).changes.filter(({ entity }) => entity === 'stand');
+  expect(stands).toHaveLength(standIds.length);
+  expect(stands.map(({ id }) => mine.view.boundary(id))).toEqual(
+    stands.map(({ data }) => data?.geometry),
+  );
+});
+
+test('a removed download leaves no boundary on the device', async () => {
+  const { mine, planId } = await setUp();
+  expect(await mine.replica.storedBytes(planId)).toBeGreaterThan(0);
+  await mine.replica.removeDownload(planId);
+  expect(await mine.sql.all('SELECT * FROM shapes', [])).toEqual([]);
+  expect(await mine.replica.storedBytes(planId)).toBe(0);
+});
