@@ -1,4 +1,5 @@
 import { describe, expect, test } from 'vitest';
+import { renewEpoch } from '../../../apps/server/src/sync/epoch';
 import { revoke, share } from '../../../apps/server/test/support/plans';
 import { noAnswer, refusal, useTwoDevices } from './support/device';
 
@@ -131,6 +132,52 @@ describe('losing a plan', () => {
     expect((await onServer(standId)).data.ageYears).toBe(50);
     expect(mine.replica.plans()).toMatchObject([{ records: 'absent' }]);
   });
+});
+
+describe('an applied change that no pull has brought back', () => {
+  async function pushedTwice() {
+    const world = await setUp();
+    for (const ageYears of [50, 60]) {
+      await world.mine.edit(world.standId, { ageYears });
+      await world.mine.replica.push();
+    }
+    return world;
+  }
+
+  test('is still applied after a restart, and is the base of the next', async () => {
+    const { mine, standId, onServer } = await pushedTwice();
+    await mine.restart();
+    expect(mine.waiting()).toEqual([]);
+    expect(mine.stand(standId)).toMatchObject({ ageYears: 60, version: 3 });
+    await mine.edit(standId, { ageYears: 70 });
+    await mine.replica.push();
+    expect(await onServer(standId)).toMatchObject({ version: 4, data: { ageYears: 70 } });
+  });
+
+  test('waits to go again after a restore, even across a restart', async () => {
+    const { mine, server } = await pushedTwice();
+    await renewEpoch(server.pool);
+    mine.wire = (request, send) => (request.method === 'POST' ? noAnswer() : send());
+    await mine.sync();
+    await mine.restart();
+    expect(mine.waiting()).toMatchObject([{ state: 'queued' }, { state: 'queued' }]);
+  });
+});
+
+test('a pull that overtakes the answer to a push shows what came after it', async () => {
+  const { mine, theirs, planId, standId } = await setUp();
+  await mine.edit(standId, { ageYears: 50 });
+  mine.wire = async (_request, send) => {
+    mine.wire = undefined;
+    const answer = await send();
+    await theirs.sync();
+    await theirs.edit(standId, { ageYears: 60 });
+    await theirs.sync();
+    await mine.replica.download(planId);
+    return answer;
+  };
+  await mine.replica.push();
+  expect(mine.stand(standId).ageYears).toBe(60);
 });
 
 test('data from a newer app is refused, untouched', async () => {

@@ -2,15 +2,9 @@ import { groupBy } from '@tallmo/domain/groupBy';
 import { readCopies, type Copy } from '../storage/copies';
 import type { Reader } from '../storage/rows';
 import { readShape, SHAPE_FIELD } from '../storage/shapes';
-import { isAnswered, type Pending } from './pending';
+import type { Pending } from './pending';
 
-const firstAnswered = ({ changes }: Pending) =>
-  Math.min(...changes.filter(isAnswered).map(({ version = 0 }) => version));
-
-/**
- * The copy behind each piece of answered work, once it has reached one of the answers. It has its
- * shape if a conflict disputes that.
- */
+/** The copy behind each piece of work, with its shape if a conflict disputes that. */
 export async function readCopiesBehind(sql: Reader, work: Pending[]): Promise<Map<Pending, Copy>> {
   const found = new Map<Pending, Copy>();
   for (const group of groupBy(work, ({ ref }) => ref.planId + ref.entity).values()) {
@@ -20,7 +14,7 @@ export async function readCopiesBehind(sql: Reader, work: Pending[]): Promise<Ma
       sql,
       planId,
       entity,
-      group.map((pending) => ({ id: pending.ref.id, leastVersion: firstAnswered(pending) })),
+      group.map(({ ref }) => ref.id),
     );
     for (const pending of group) {
       const copy = copies.get(pending.ref.id);

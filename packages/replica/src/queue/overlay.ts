@@ -40,13 +40,11 @@ export function shownRecord(
     }
     if (!record) continue;
     if (change.restores) visible = true;
-    record = {
-      ...record,
-      ...fieldsOf(pending, change),
+    record = Object.assign({ ...record }, fieldsOf(pending, change), {
       version: Math.max(record.version, change.state === 'applied' ? (change.version ?? 0) : 0),
       updatedAt: change.createdAt,
       updatedBy: userId,
-    };
+    });
   }
   return visible ? record : undefined;
 }

@@ -57,9 +57,8 @@ export interface Pending {
 export const isUnsettled = (change: LocalChange) => change.state !== 'applied';
 
 /** It went out, and the server may or may not have it. */
-export const isUnanswered = (change: LocalChange) => change.sent && !isAnswered(change);
-
-export const isAnswered = ({ state }: LocalChange) => state !== 'queued' && state !== 'sending';
+export const isUnanswered = ({ sent, state }: LocalChange) =>
+  sent && (state === 'queued' || state === 'sending');
 
 /** It has stopped, and waits for its author. */
 export const isStuck = ({ state }: LocalChange) => state === 'conflict' || state === 'failed';

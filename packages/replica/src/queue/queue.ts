@@ -2,8 +2,8 @@ import { keyOf, type RecordRef } from '@tallmo/domain/records/kinds';
 import { Signal } from '../signal';
 import type { Transaction } from '../storage/database';
 import { upsertRows, type Reader } from '../storage/rows';
-import { putOnShelf, readShelf } from '../storage/shelf';
-import { isUnanswered, type FormState, type LocalChange, type Pending } from './pending';
+import type { FormState, LocalChange, Pending } from './pending';
+import { readProgress, writeProgress } from './progress';
 
 const hasDraft = (form: FormState) => form.draft !== undefined;
 const isDurable = (pending: Pending | undefined) =>
@@ -18,8 +18,6 @@ function keyFor(ref: RecordRef): string {
   return key;
 }
 
-const UNANSWERED = { shelf: 'queue', key: 'unanswered' };
-
 /** Every record's pending work, held in memory and written through to the database. */
 export class Queue {
   /** Pending work has changed. It names the records that may now look different. */
@@ -33,23 +31,19 @@ export class Queue {
   ) {}
 
   static async load(sql: Reader, randomId: string): Promise<Queue> {
-    const [[row], shelved] = await Promise.all([
+    const [[row], withProgress] = await Promise.all([
       sql.all<{ text: string | null; seq: number | null }>(
         'SELECT group_concat(json) AS text, (SELECT max(seq) FROM applied) AS seq FROM pending',
         [],
       ),
-      readShelf<string[]>(sql, UNANSWERED.shelf),
+      readProgress(sql),
     ]);
-    const unanswered = new Set(new Map(shelved).get(UNANSWERED.key));
     const byKey = new Map<string, Pending>();
     let lastSeq = row?.seq ?? 0;
-    for (const pending of JSON.parse(`[${row?.text ?? ''}]`) as Pending[]) {
-      for (const change of pending.changes) {
-        if (change.state === 'sending') change.state = 'queued';
-        change.sent ||= unanswered.has(change.id);
-        lastSeq = Math.max(lastSeq, change.seq);
-      }
-      byKey.set(keyFor(pending.ref), { ...pending, forms: pending.forms.filter(hasDraft) });
+    for (const stored of JSON.parse(`[${row?.text ?? ''}]`) as Pending[]) {
+      for (const { seq } of stored.changes) lastSeq = Math.max(lastSeq, seq);
+      const forms = stored.forms.filter(hasDraft);
+      byKey.set(keyFor(stored.ref), withProgress({ ...stored, forms }));
     }
     return new Queue(byKey, lastSeq, randomId.slice(0, -8));
   }
@@ -104,15 +98,11 @@ export class Queue {
       );
   }
 
-  /** For work that differs only in having been sent. One list of ids records that for all of it. */
-  async putSending(tx: Transaction, sending: Pending[]): Promise<void> {
-    if (sending.length === 0) return;
-    const ids = new Set<string>();
-    for (const { changes } of this.all().concat(sending)) {
-      for (const change of changes) if (isUnanswered(change)) ids.add(change.id);
-    }
-    await putOnShelf(tx, UNANSWERED.shelf, [[UNANSWERED.key, [...ids]]]);
-    this.adoptAfterCommit(tx, sending, []);
+  /** For work that differs only in that a change was sent, or applied. */
+  async putProgress(tx: Transaction, updated: Pending[], redrawn: RecordRef[] = []): Promise<void> {
+    if (updated.length === 0) return;
+    await writeProgress(tx, this.all().concat(updated));
+    this.adoptAfterCommit(tx, updated, redrawn);
   }
 
   private adoptAfterCommit(tx: Transaction, updated: Pending[], redrawn: RecordRef[]): void {

@@ -69,6 +69,20 @@ function stuckBy(
   return { ...change, state: 'conflict', version, rival, creates: undefined, restores: undefined };
 }
 
+/** The change made this version, which becomes the base of whatever follows it. */
+export function markApplied(
+  pending: Pending,
+  change: LocalChange,
+  version: number,
+  at: string,
+): Pending {
+  // A spread that gains fields gives each object a shape of its own, which slows every later read.
+  const answer = { state: 'applied', version, appliedAt: at } as const;
+  const next = withChange(pending, Object.assign({}, change, answer));
+  const values = holdsBase(next) ? { ...pending.base.values, ...fieldsOf(pending, change) } : {};
+  return { ...next, base: { version, values } };
+}
+
 /** Takes in the server's answer to a change. `at` is the server's time. */
 export function settle(
   pending: Pending,
@@ -76,12 +90,7 @@ export function settle(
   outcome: Outcome,
   { at, newChangeId }: { at: string; newChangeId(): string },
 ): Pending {
-  if (outcome.status === 'applied') {
-    const { version } = outcome;
-    const next = withChange(pending, { ...change, state: 'applied', version, appliedAt: at });
-    const values = holdsBase(next) ? { ...pending.base.values, ...fieldsOf(pending, change) } : {};
-    return { ...next, base: { version, values } };
-  }
+  if (outcome.status === 'applied') return markApplied(pending, change, outcome.version, at);
   const stuck = stuckBy(change, outcome);
   const position = pending.changes.findIndex((held) => held.seq === change.seq);
   const behind = pending.changes.slice(position + 1);

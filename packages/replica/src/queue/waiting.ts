@@ -1,7 +1,14 @@
 import type { RecordRef, Values } from '@tallmo/domain/records/kinds';
 import type { Store } from '../store';
 import { fieldsOf } from './overlay';
-import { isUnanswered, withChange, withoutChange, type LocalChange, type Pending } from './pending';
+import {
+  isUnanswered,
+  isUnsettled,
+  withChange,
+  withoutChange,
+  type LocalChange,
+  type Pending,
+} from './pending';
 import { renewed } from './rules';
 
 /** A change that has not reached the server, with what it takes to put it in words. */
@@ -64,6 +71,7 @@ function actionOf({ op, creates, restores }: LocalChange): WaitingChange['action
 export const listWaiting = ({ queue }: Store): WaitingChange[] =>
   queue
     .all()
+    .filter(({ changes }) => changes.some(isUnsettled))
     .flatMap((pending) => described.get(pending) ?? describe(pending))
     .sort((a, b) => a.seq - b.seq);
 

@@ -69,26 +69,17 @@ export async function readPlanCopies(sql: Reader): Promise<Copy[]> {
   return parseJoined(row?.text);
 }
 
-/** Of these copies, those that are here and have reached their version, if one is given. */
-export async function readCopies(
-  sql: Reader,
-  planId: string,
-  entity: Entity,
-  wanted: { id: string; leastVersion?: number }[],
-) {
-  const leastVersions: Record<string, number> = {};
-  for (const { id, leastVersion = 0 } of wanted) leastVersions[id] = leastVersion;
+export async function readCopies(sql: Reader, planId: string, entity: Entity, ids: string[]) {
   const [row] = await sql.all<{ text: string | null }>(
     `SELECT group_concat(c.json) AS text FROM json_each(?) wanted
-     CROSS JOIN copies c ON c.id = wanted.key AND c.plan_id = ? AND c.entity = ?
-     WHERE wanted.value = 0 OR c.json->>'version' >= wanted.value`,
-    [JSON.stringify(leastVersions), planId, entity],
+     CROSS JOIN copies c ON c.id = wanted.value AND c.plan_id = ? AND c.entity = ?`,
+    [JSON.stringify(ids), planId, entity],
   );
   return new Map(parseJoined(row?.text).map((copy) => [copy.id, copy]));
 }
 
 export const readCopy = async (sql: Reader, { planId, entity, id }: RecordRef) =>
-  (await readCopies(sql, planId, entity, [{ id }])).get(id);
+  (await readCopies(sql, planId, entity, [id])).get(id);
 
 /** The copy with its shape. */
 export async function readWholeCopy(sql: Reader, ref: RecordRef): Promise<Copy | undefined> {
@@ -114,7 +105,12 @@ export async function mergeEntries(
   entity: Entity,
   entries: FeedEntry[],
 ): Promise<Merged> {
-  const held = await readCopies(tx, planId, entity, entries);
+  const held = await readCopies(
+    tx,
+    planId,
+    entity,
+    entries.map((entry) => entry.id),
+  );
   const shapeField = SHAPE_FIELD[entity];
   // What can be restored keeps its values, to show until the server confirms that.
   const restorable = kindOf(entity).conflictRule === 'ask';

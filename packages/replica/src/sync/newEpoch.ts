@@ -1,5 +1,6 @@
 import { keyOf } from '@tallmo/domain/records/kinds';
 import { takeApplied } from '../queue/applied';
+import { forgetAnswers } from '../queue/progress';
 import { restart } from '../queue/rules';
 import { writePlanCopies, zeroVersions } from '../storage/copies';
 import type { Transaction } from '../storage/database';
@@ -35,4 +36,5 @@ export async function enterEpoch(store: Store, tx: Transaction): Promise<void> {
     restarted.set(keyOf(applied.ref), restart(held, applied.changes));
   }
   await queue.put(tx, [...restarted.values()]);
+  await forgetAnswers(tx);
 }

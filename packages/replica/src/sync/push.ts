@@ -5,7 +5,7 @@ import type { Change, PushReply } from '@tallmo/domain/sync/wire';
 import { isUnsettled, withChange, type LocalChange, type Pending } from '../queue/pending';
 import { settle, type Outcome } from '../queue/rules';
 import type { Transaction } from '../storage/database';
-import type { Store } from '../store';
+import type { Download, Store } from '../store';
 import { Refusal, type Link } from './link';
 import { reconcile } from './reconcile';
 import { RequestWindow } from './window';
@@ -19,20 +19,24 @@ interface Outgoing {
   ref: RecordRef;
   id: string;
   json: string;
+  /** If it has never been sent before, its plan's download as it leaves. Each page replaces that. */
+  download: Download | undefined;
 }
 
 /** The next change of each record, in queue order. */
 function readyToSend({ queue }: Store) {
   const ready: { pending: Pending; change: LocalChange }[] = [];
   let firstHeldBack = Infinity;
-  for (const pending of queue.all()) {
-    const [change, ...behind] = pending.changes.filter(isUnsettled);
-    if (change?.state !== 'queued' && change?.state !== 'sending') continue;
+  queue.all().forEach((pending) => {
+    const change = pending.changes.find(isUnsettled);
+    if (change?.state !== 'queued' && change?.state !== 'sending') return;
     ready.push({ pending, change });
     // Work on a stand's children must not overtake the change that brings the stand back.
-    const restoring = behind.find((later) => later.restores);
-    firstHeldBack = Math.min(firstHeldBack, restoring?.seq ?? Infinity);
-  }
+    const restoring = pending.changes.find(
+      (later) => later.restores && later !== change && isUnsettled(later),
+    );
+    if (restoring) firstHeldBack = Math.min(firstHeldBack, restoring.seq);
+  });
   return ready
     .sort((a, b) => a.change.seq - b.change.seq)
     .filter(({ change }, index) => index === 0 || change.seq < firstHeldBack);
@@ -45,6 +49,10 @@ function onTheWire({ ref, base }: Pending, { id, op, payload, createdAt }: Local
   const { planId, entity, id: entityId } = ref;
   return { id, entityId, entity, planId, op, baseVersion: base.version, payload, createdAt };
 }
+
+/** Whether a pull may have brought the change's version before its answer did. */
+const mayBePulled = ({ downloads }: Store, { ref, download }: Outgoing) =>
+  ref.entity === 'plan' || !download || download !== downloads.get(ref.planId);
 
 export class Pusher {
   readonly window = new RequestWindow(LIMITS.pushChanges);
@@ -79,10 +87,12 @@ export class Pusher {
         const json = JSON.stringify(onTheWire(pending, change));
         characters += json.length;
         if (characters > BATCH_CHARACTERS && batch.length > 0) break;
-        batch.push({ ref: pending.ref, id: change.id, json });
+        const { ref } = pending;
+        const download = change.sent ? undefined : store.downloads.get(ref.planId);
+        batch.push({ ref, id: change.id, json, download });
         sending.push(withChange(pending, { ...change, state: 'sending', sent: true }));
       }
-      await store.queue.putSending(tx, sending);
+      await store.queue.putProgress(tx, sending);
       return batch;
     });
   }
@@ -115,24 +125,33 @@ export class Pusher {
 
   /** What has become of a batch's changes. Their author may have discarded some meanwhile. */
   private stillSending(batch: Outgoing[]) {
-    return batch.flatMap(({ ref, id }, index) => {
+    const found: { pending: Pending; change: LocalChange; index: number }[] = [];
+    batch.forEach(({ ref, id }, index) => {
       const pending = this.store.queue.get(ref);
       const change = pending?.changes.find((held) => held.id === id && held.state === 'sending');
-      return pending && change ? { pending, change, index } : [];
+      if (pending && change) found.push({ pending, change, index });
     });
+    return found;
   }
 
   private async record(tx: Transaction, batch: Outgoing[], outcomes: Outcome[], at: string) {
-    const { newChangeId } = this.store.queue;
-    const settled = this.stillSending(batch).map(({ pending, change, index }) =>
-      settle(pending, change, outcomes[index] as Outcome, { at, newChangeId }),
-    );
-    await reconcile(this.store, tx, settled);
+    const { store } = this;
+    const context = { at, newChangeId: store.queue.newChangeId };
+    const aheadOfCopies: Pending[] = [];
+    const others: Pending[] = [];
+    this.stillSending(batch).forEach(({ pending, change, index }) => {
+      const outcome = outcomes[index] as Outcome;
+      const isAhead = outcome.status === 'applied' && !mayBePulled(store, batch[index] as Outgoing);
+      (isAhead ? aheadOfCopies : others).push(settle(pending, change, outcome, context));
+    });
+    const redrawn = aheadOfCopies.map(({ ref }) => ref);
+    await store.queue.putProgress(tx, aheadOfCopies, redrawn);
+    await reconcile(store, tx, others);
   }
 
   private requeue(batch: Outgoing[]): Promise<void> {
     return this.store.db.write((tx) =>
-      this.store.queue.putSending(
+      this.store.queue.putProgress(
         tx,
         this.stillSending(batch).map(({ pending, change }) =>
           withChange(pending, { ...change, state: 'queued' }),

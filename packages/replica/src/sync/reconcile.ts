@@ -1,11 +1,12 @@
 import { keepApplied } from '../queue/applied';
 import { readCopiesBehind } from '../queue/copiesBehind';
-import { isAnswered, type Pending } from '../queue/pending';
+import type { Pending } from '../queue/pending';
 import { meetCopy } from '../queue/rules';
 import type { Transaction } from '../storage/database';
 import type { Store } from '../store';
 
-const hasAnswer = ({ changes }: Pending) => changes.some(isAnswered);
+const hasAnswer = ({ changes }: Pending) =>
+  changes.some(({ state }) => state !== 'queued' && state !== 'sending');
 
 /** Stores this pending work, less the changes that the copies have made needless. */
 export async function reconcile({ queue }: Store, tx: Transaction, work: Pending[]): Promise<void> {
