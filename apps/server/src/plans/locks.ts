@@ -1,5 +1,6 @@
 import type { Role } from '@tallmo/domain/roles';
 import type { Queryable } from '../db/pool';
+import { prepared } from '../db/prepared';
 
 export interface LockedPlan {
   id: string;
@@ -16,16 +17,16 @@ export interface LockedPlan {
  */
 export async function lockPlans(db: Queryable, planIds: string[], userId: string) {
   const plans = await db.query<LockedPlan>(
-    `SELECT id, counter::float8, stand_count AS "standCount", deleted
-     FROM plans WHERE id = ANY($1) ORDER BY id FOR NO KEY UPDATE`,
+    prepared(`SELECT id, counter::float8, stand_count AS "standCount", deleted
+     FROM plans WHERE id = ANY($1) ORDER BY id FOR NO KEY UPDATE`),
     [planIds],
   );
   // A statement of its own, so that it sees what the lock's last holder committed.
   const grants = await db.query<{ id: string; role: Role }>(
-    `SELECT plan_id AS id, role FROM plan_access WHERE plan_id = ANY($1) AND user_id = $2
+    prepared(`SELECT plan_id AS id, role FROM plan_access WHERE plan_id = ANY($1) AND user_id = $2
      UNION ALL
      SELECT plan_id, role_at_deletion FROM past_access
-     WHERE plan_id = ANY($1) AND user_id = $2 AND role_at_deletion IS NOT NULL`,
+     WHERE plan_id = ANY($1) AND user_id = $2 AND role_at_deletion IS NOT NULL`),
     [planIds, userId],
   );
   const roles = new Map(grants.rows.map(({ id, role }) => [id, role]));
@@ -35,8 +36,8 @@ export async function lockPlans(db: Queryable, planIds: string[], userId: string
 export async function saveCounters(db: Queryable, plans: LockedPlan[]): Promise<void> {
   if (plans.length === 0) return;
   await db.query(
-    `UPDATE plans SET counter = moved.counter
-     FROM unnest($1::uuid[], $2::int8[]) moved(id, counter) WHERE plans.id = moved.id`,
+    prepared(`UPDATE plans SET counter = moved.counter
+     FROM unnest($1::uuid[], $2::int8[]) moved(id, counter) WHERE plans.id = moved.id`),
     [plans.map((plan) => plan.id), plans.map((plan) => plan.counter)],
   );
 }

@@ -18,7 +18,7 @@ export interface PageRequest {
   packed: boolean;
 }
 
-const FIRST_PAGE = 400;
+const FIRST_PAGE = 250;
 
 function onlyFields(dataText: string, fields: string[]): string {
   const data = JSON.parse(dataText) as Values;

@@ -1,6 +1,7 @@
 import type { Entity, Values } from '@tallmo/domain/records/kinds';
 import type { HistoryEntry, HistoryReply } from '@tallmo/domain/sync/wire';
 import type { Queryable } from '../../db/pool';
+import { prepared } from '../../db/prepared';
 import { sentRows, type SentColumn } from '../../db/sentRows';
 import { isoTime } from './tables';
 
@@ -32,20 +33,17 @@ export interface LoggedChange {
 
 export type LogEntry = LoggedChange | Rejection;
 
+/** Each change's final result, or else its conflict. */
 export async function readResults(db: Queryable, userId: string, changeIds: string[]) {
-  const { rows, parameters } = sentRows(changeIds, [
-    ['user_id', 'uuid', () => userId],
-    ['id', 'uuid', (id) => id],
-  ]);
-  const found = await db.query<{ result: LoggedResult }>(
-    `SELECT json_strip_nulls(row_to_json(found)) AS result
-     FROM ${rows} k, LATERAL (
+  const { rows } = await db.query<{ result: LoggedResult }>(
+    prepared(`SELECT json_strip_nulls(row_to_json(found)) AS result
+     FROM unnest($2::uuid[]) k(id), LATERAL (
        SELECT id, status, version, code, message FROM changes
-       WHERE user_id = k.user_id AND id = k.id ORDER BY status = 'conflict' LIMIT 1
-     ) found`,
-    parameters,
+       WHERE user_id = $1 AND id = k.id ORDER BY status = 'conflict' LIMIT 1
+     ) found`),
+    [userId, changeIds],
   );
-  return new Map(found.rows.map(({ result }) => [result.id, result]));
+  return new Map(rows.map(({ result }) => [result.id, result]));
 }
 
 type LogRow = Pick<LogEntry, 'status'> &
