@@ -47,16 +47,27 @@ export function areaLayers(style: StandStyle): MapLayer[] {
       },
     };
   });
+  const { ink } = inksOf(style);
+  // From afar, outlines would be most of each stand and of each frame's time. A shade stands in.
+  const shade: MapLayer = {
+    type: 'fill',
+    paint: {
+      'fill-color': ink,
+      'fill-opacity': ['step', ['zoom'], style.mapTheme === 'none' ? 0.3 : 0, mapZoom.outlines, 0],
+      'fill-antialias': false,
+    },
+  };
   const outline: MapLayer = {
     type: 'line',
     level: 'outlines',
+    minzoom: mapZoom.outlines,
     paint: {
-      'line-color': inksOf(style).ink,
+      'line-color': ink,
       'line-opacity': 0.78,
-      'line-width': byZoom(10, 0.2, 14, 1.2, 18, 2.4),
+      'line-width': byZoom(mapZoom.outlines, 0.4, 14, 1.2, 18, 2.4),
     },
   };
-  return [...fills, outline];
+  return [...fills, shade, outline];
 }
 
 export function numberLayers(style: StandStyle): MapLayer[] {
