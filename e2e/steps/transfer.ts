@@ -12,11 +12,15 @@ export async function startImport(page: Page, planName: string) {
   return sheet(page, 'Import stands');
 }
 
-export async function pickFile(page: Page, role: 'map' | 'register', [name, content]: TestFile) {
+export async function chooserFor(page: Page, role: 'map' | 'register') {
   const chooser = page.waitForEvent('filechooser');
   await button(page, new RegExp(`stand ${role}`)).click();
+  return chooser;
+}
+
+export async function pickFile(page: Page, role: 'map' | 'register', [name, content]: TestFile) {
   const file = { name, mimeType: 'application/octet-stream', buffer: Buffer.from(content) };
-  await (await chooser).setFiles(file);
+  await (await chooserFor(page, role)).setFiles(file);
 }
 
 /** From any tab. Gives the file that the browser saves. */

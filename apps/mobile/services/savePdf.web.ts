@@ -1,3 +1,6 @@
+// Laying the pages out for the hidden frame too would take far longer than printing them.
+const PAPER_ONLY = '<style media="screen">body { display: none }</style></head>';
+
 let frame: HTMLIFrameElement | undefined;
 
 /** Opens the browser's print dialog, which saves a PDF. expo-print would print the app instead. */
@@ -6,7 +9,7 @@ export async function savePdf(html: string, name: string): Promise<void> {
   frame?.remove();
   const own = (frame = document.createElement('iframe'));
   own.sandbox.add('allow-same-origin', 'allow-modals');
-  Object.assign(own, { title: name, srcdoc: html, inert: true });
+  Object.assign(own, { title: name, srcdoc: html.replace('</head>', PAPER_ONLY), inert: true });
   Object.assign(own.style, { position: 'fixed', width: '0', height: '0', border: '0' });
   await new Promise((loaded) => {
     own.onload = loaded;
