@@ -133,6 +133,16 @@ test('news is an overlap that has come or grown since the last check', () => {
   expect(standingNews(news, plan.survey)).toEqual([]);
 });
 
+test('what is first fetched for a new stand beyond the others is no news', () => {
+  const plan = checkedPlan();
+  const beyond = polygon(ring(100, 0, 104, 4));
+  plan.shape('2', beyond);
+  const before = plan.check().survey;
+  const after = plan.fetch({ 'key-habitats': [HABITAT, beyond] }).check().survey;
+  expect(plan.protection('2').state).toBe('overlaps');
+  expect(newOverlaps(before, after, plan)).toEqual([]);
+});
+
 describe('an operation warns', () => {
   const warned = (plan: ReturnType<typeof planOf>, goalClass: GoalClass) =>
     OPERATION_TYPES.filter((type) => cautionsFor(type, goalClass, plan.protection('1')));

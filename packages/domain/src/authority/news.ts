@@ -1,5 +1,5 @@
 import { TOUCH_HA } from './overlap';
-import { cutByGrid } from './patches';
+import { cutByGrid, lacks } from './patches';
 import type { Stands, Survey } from './survey';
 
 /** A layer has come to cover a stand, or more of it. */
@@ -10,7 +10,7 @@ export interface NewOverlap {
   layerId: string;
 }
 
-/** What a layer shows when it is first fetched is no news: nobody had been told otherwise. */
+/** What a layer shows when first fetched for a stand is no news: nobody was told otherwise. */
 export function newOverlaps(before: Survey, after: Survey, stands: Stands): NewOverlap[] {
   const news: NewOverlap[] = [];
   for (const { id: standId, number, box } of stands.list('stand')) {
@@ -20,7 +20,7 @@ export function newOverlaps(before: Survey, after: Survey, stands: Stands): NewO
       const known = was.overlaps?.[layerId];
       const isNew = known
         ? areaHa >= known.areaHa + TOUCH_HA && areaIds.some((id) => !known.areaIds.includes(id))
-        : cutByGrid(box).some(([cell]) => before.patches[layerId]?.[cell]);
+        : cutByGrid(box).some(([cell, piece]) => !lacks(before.patches[layerId]?.[cell], piece));
       if (isNew) news.push({ standId, number, layerId });
     }
   }
