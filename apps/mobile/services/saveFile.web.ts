@@ -4,7 +4,9 @@ import type { TextFile } from './saveFile';
 const ADDRESS_LIFE_MS = 60_000;
 
 export async function saveFile({ name, text, mimeType }: TextFile): Promise<void> {
-  const href = URL.createObjectURL(new Blob([text], { type: `${mimeType};charset=utf-8` }));
+  // A Blob takes several times longer to encode a text by itself.
+  const bytes = new TextEncoder().encode(text);
+  const href = URL.createObjectURL(new Blob([bytes], { type: `${mimeType};charset=utf-8` }));
   Object.assign(document.createElement('a'), { href, download: name }).click();
   setTimeout(() => URL.revokeObjectURL(href), ADDRESS_LIFE_MS);
 }

@@ -35,7 +35,8 @@ export interface Evidence {
   survey: Survey;
 }
 
-export const oldest = (dates: (string | undefined)[]) => dates.filter(Boolean).sort()[0];
+export const oldest = (dates: (string | undefined)[]) =>
+  dates.reduce((found, date) => (date && (!found || date < found) ? date : found), undefined);
 
 export function protectionOf(
   stand: Stand,

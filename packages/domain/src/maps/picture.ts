@@ -36,18 +36,23 @@ export function pictureOf(box: Box, frame: Frame, scale = fittingScale(box, fram
     frame.height / 2 - (point[1] - lat) * scale,
   ];
 
-  /** SVG path data for lines and rings, on a grid of this many steps to a unit. */
-  function pathOf(lines: readonly Position[][], steps = 1): string {
-    const pointText = (point: LonLat) =>
-      place(point)
-        .map((value) => Math.round(value * steps) / steps)
-        .join(' ');
-    return (lines as LonLat[][])
-      .filter((line) => line.length > 0)
-      .map((line) => line.map(pointText).filter((point, at, all) => point !== all[at - 1]))
-      .map((points) => `M${points.join(' ')}${points[0] === points.at(-1) ? 'Z' : ''}`)
-      .join('');
+  // In relative moves, which are short, and so quick both to write and to read.
+  function linePath(line: readonly Position[], steps: number): string {
+    let [path, lastX, lastY] = ['', 0, 0];
+    for (const point of line) {
+      const [across, down] = place(point as LonLat);
+      const [x, y] = [Math.round(across * steps), Math.round(down * steps)];
+      if (path && x === lastX && y === lastY) continue;
+      path += `${path ? 'l' : 'M'}${(x - lastX) / steps} ${(y - lastY) / steps}`;
+      lastX = x;
+      lastY = y;
+    }
+    return path && String(line[0]) === String(line.at(-1)) ? `${path}Z` : path;
   }
+
+  /** SVG path data for lines and rings, on a grid of this many steps to a unit. */
+  const pathOf = (lines: readonly Position[][], steps = 1) =>
+    lines.map((line) => linePath(line, steps)).join('');
 
   return { covered, place, pathOf };
 }
