@@ -37,7 +37,12 @@ export interface Store {
   marks: MirroredShelf<string>;
   listPulled: Signal;
   /** Copies of a plan changed. Without `merged`, any of them may have, or gone. */
-  copiesPulled: Signal<{ planId: string; merged?: Merged[]; boundaries?: Map<string, string> }>;
+  copiesPulled: Signal<{
+    planId: string;
+    merged?: Merged[];
+    boundaries?: Map<string, string>;
+    more?: boolean;
+  }>;
 }
 
 export async function openStore({

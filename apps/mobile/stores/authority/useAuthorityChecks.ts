@@ -9,6 +9,7 @@ import { planView$, usePlanView } from '../plan';
 import { plans$, type PlanEntry } from '../plans';
 import { replica$ } from '../replica';
 import { isOffline, useOffline } from '../sync';
+import { onReshaped } from '../wholePulls';
 import { catalogue$, learnCatalogue } from './catalogue';
 import { layersOf, measuredLayers, updateLayers } from './keptLayers';
 import { newlyAffected } from './planLayers';
@@ -34,7 +35,7 @@ export function useAuthorityChecks(): void {
       updateLayers(planId, isOffline() ? undefined : { mode: 'now' }).catch(logFault(planId));
     const stops = [
       observe(catalogue$.get, () => void update()),
-      view.changed.listen(({ reshaped }) => reshaped.length > 0 && void update()),
+      onReshaped(view, () => void update()),
     ];
     return () => {
       for (const stop of stops) stop();

@@ -10,6 +10,7 @@ import { standFeatures } from '@tallmo/replica/view/standFeatures';
 import { dequal } from 'dequal';
 import { useDeferredValue, useEffect, useState } from 'react';
 import { COLORED_THEMES, type ColoredTheme } from '@/constants/mapThemes';
+import { onWholePulls } from '../wholePulls';
 
 /** With more edited stands than this, the whole plan is sent to the map afresh. */
 const MAX_EDITED = 150;
@@ -70,20 +71,20 @@ function followStands(view: PlanView, publish: (sources: StandSources) => void) 
     publish({ settled, edited: sourceOf(stands), editedIds, classes } as StandSources);
   }
 
-  function touchedBy({ ids }: ViewChange) {
-    const changed = new Set(ids.operation);
+  function touchedBy(changes: ViewChange[]) {
+    const changed = new Set(changes.flatMap(({ ids }) => ids.operation ?? []));
     // A deleted operation is only in the earlier list.
     const both = changed.size > 0 ? [...operations, ...view.list('operation')] : [];
     operations = view.list('operation');
     const ofOperations = both.filter(({ id }) => changed.has(id)).map(({ standId }) => standId);
-    return new Set([...(ids.stand ?? []), ...ofOperations]);
+    return new Set([...changes.flatMap(({ ids }) => ids.stand ?? []), ...ofOperations]);
   }
 
   let settled = settle();
   send();
-  return view.changed.listen((change) => {
-    const redrawn = [...change.reshaped];
-    for (const id of touchedBy(change)) {
+  return onWholePulls(view, (changes) => {
+    const redrawn = changes.flatMap(({ reshaped }) => reshaped);
+    for (const id of touchedBy(changes)) {
       const stand = view.get('stand', id);
       const look = stand && lookOf(view, stand);
       if (!dequal(look, looks.get(id))) redrawn.push(id);

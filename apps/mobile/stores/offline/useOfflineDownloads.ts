@@ -10,6 +10,7 @@ import { planView$ } from '../plan';
 import { plans$ } from '../plans';
 import { replica$ } from '../replica';
 import { syncStatus$ } from '../sync';
+import { onReshaped } from '../wholePulls';
 import { areaOf, areas$, loadAreas, tilesFolder } from './areas';
 import { advanceDownloads, retryDownloads, stopDownloads, stopWorkOn } from './downloads';
 import { checkParts, PARTS, partStatuses$ } from './parts';
@@ -48,10 +49,12 @@ function followLink(open: Replica) {
 function followOpenPlan() {
   return observe((watch) => {
     const view = planView$.get();
-    watch.onCleanup = view?.changed.listen(({ reshaped }) => {
-      const plan = reshaped.length > 0 && areaOf(view.planId) && planOf(view.planId);
-      if (plan) countStandsOutside(plan).catch(ignore);
-    });
+    watch.onCleanup =
+      view &&
+      onReshaped(view, () => {
+        const plan = areaOf(view.planId) && planOf(view.planId);
+        if (plan) countStandsOutside(plan).catch(ignore);
+      });
   });
 }
 

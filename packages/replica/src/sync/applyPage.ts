@@ -23,7 +23,7 @@ async function announce(
   } else if (complete) {
     const stands = merged.find(({ entity }) => entity === 'stand');
     const boundaries = await readShapes(tx, planId, 'stand', stands?.reshapedIds ?? []);
-    tx.afterCommit(() => store.copiesPulled.send({ planId, merged, boundaries }));
+    tx.afterCommit(() => store.copiesPulled.send({ planId, merged, boundaries, more: page.more }));
   }
 }
 

@@ -22,6 +22,8 @@ export interface ViewChange {
   ids: Partial<Record<PlanEntity, string[]>>;
   /** The stands that were added or removed, or got a new boundary. */
   reshaped: string[];
+  /** It is a page of a pull that has more to come. */
+  more?: boolean;
 }
 
 class Table {
@@ -71,7 +73,7 @@ export class PlanView {
       store.queue.changed.listen((refs) => this.update(refs)),
       store.copiesPulled.listen((pulled) => {
         if (pulled.planId !== planId) return;
-        if (pulled.merged) this.update([], pulled.merged, pulled.boundaries);
+        if (pulled.merged) this.update([], pulled.merged, pulled.boundaries, pulled.more);
         // A read fails only once the replica has closed.
         else this.load().catch(() => {});
       }),
@@ -160,8 +162,9 @@ export class PlanView {
     edited: RecordRef[],
     pulled: Merged[] = [],
     boundaries?: Map<string, string>,
+    more?: boolean,
   ): void {
-    const change: ViewChange = { ids: {}, reshaped: [] };
+    const change: ViewChange = { ids: {}, reshaped: [], more };
     const refresh = (ref: RecordRef, copy?: Copy, boundaryCopy?: string) => {
       if (!this.holds(ref)) return;
       const { entity, id } = ref;
