@@ -12,6 +12,8 @@ const PAGE_TIMEOUT_MS = 30_000;
 export interface PullOptions {
   /** Hold an empty answer until something changes. */
   wait?: boolean;
+  /** Pulls the pages after the first, and answers as `pullPlan` does. */
+  pullRest?: () => Promise<boolean>;
 }
 
 export class Puller {
@@ -74,11 +76,12 @@ export class Puller {
       const answer = await current.answer;
       const page = answer.reply;
       // The server makes the next page while this one is stored.
-      const ahead = page.more ? askFrom(page.cursor) : undefined;
+      const ahead = page.more && !options.pullRest ? askFrom(page.cursor) : undefined;
       const wasComplete = store.downloads.get(planId)?.complete ?? false;
       const followsOn = await this.link.commit(answer, (tx) => applyPage(store, tx, current, page));
       if (page.more) this.onFullPage();
       planChanged ||= wasComplete && page.changes[0]?.entity === 'plan';
+      if (page.more && options.pullRest) return (await options.pullRest()) || planChanged;
       request = followsOn ? ahead : askFromStored();
     }
     // An open view may be reading the plan afresh, and the pull is not over until it shows.

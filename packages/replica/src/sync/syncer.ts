@@ -90,7 +90,9 @@ export class Syncer {
   poll(planId: string | undefined): Promise<SyncOutcome> {
     return this.report(async () => {
       if (!planId) return this.puller.pullList({ wait: true });
-      if (await this.puller.pullPlan(planId, { wait: true })) await this.puller.pullList();
+      // A round may be after the same pages, so the poll takes its turn for them.
+      const options = { wait: true, pullRest: () => this.pullPlan(planId) };
+      if (await this.puller.pullPlan(planId, options)) await this.puller.pullList();
     });
   }
 
