@@ -15,12 +15,13 @@ interface Props extends Pick<RowProps, 'tag' | 'onPress'> {
 export function MemberRow({ member, ...row }: Props) {
   const pending = member.status === 'pending';
   const isMe = member.userId === session$.peek()?.user.id;
+  const name = pending ? 'Pending sign-in' : nameOfMember(member);
   return (
     <Row
       {...row}
       icon={pending ? faEnvelope : faUser}
-      label={isMe ? 'You' : nameOfMember(member)}
-      detail={pending ? 'Pending until they sign in' : member.email}
+      label={isMe ? 'You' : name}
+      detail={member.email}
     />
   );
 }

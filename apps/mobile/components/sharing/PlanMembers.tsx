@@ -30,8 +30,8 @@ export function PlanMembers({ planId }: { planId: string }) {
     const name = nameOfMember(member);
     const other = member.role === 'editor' ? 'viewer' : 'editor';
     const choice = await choose({
-      title: name,
-      message: RIGHTS[other],
+      title: 'Change access',
+      message: `${name} is ${other === 'editor' ? 'a viewer' : 'an editor'}. ${RIGHTS[other]}`,
       choices: [
         { value: 'role', label: `Make ${other}` },
         { value: 'revoke', label: 'Revoke access', kind: 'destructive' },
@@ -78,9 +78,8 @@ export function PlanMembers({ planId }: { planId: string }) {
 
 const confirmRevoke = (name: string) =>
   confirm({
-    title: `Revoke access for ${name}?`,
-    message:
-      'The plan leaves their devices, unless they also have it through its organisation. What they have written stays.',
+    title: 'Revoke access?',
+    message: `The plan leaves the devices of ${name}, unless they also have it through its organisation. What they have written stays.`,
     confirmLabel: 'Revoke',
     destructive: true,
   });
