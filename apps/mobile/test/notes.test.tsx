@@ -68,6 +68,12 @@ test("a photo that isn't on the device says how to get it", async () => {
   expect(await screen.findByText(/Download the plan for offline use/)).toBeOnTheScreen();
 });
 
+test('a sketch says why it has no map under it', async () => {
+  const sketched = feedEntry('note', { ...note.data, sketchMapKey: randomUUID() });
+  await renderSheet('Note', { noteId: sketched.id }, { records: [sketched] });
+  expect(await screen.findByText('Its map needs coverage')).toBeOnTheScreen();
+});
+
 test('a comment and the mark on its note are saved together', async () => {
   await renderSheet('Note', { noteId: note.id }, { ...withNote, role: 'editor' });
   await press('Proposed operation');

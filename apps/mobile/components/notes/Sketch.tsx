@@ -9,7 +9,8 @@ import type { Note } from '@tallmo/domain/records/note';
 import { memo, useMemo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { G, Path } from 'react-native-svg';
-import { makeStyles, radius, themes } from '@/constants/theme';
+import { Text } from '@/components/kit/Text';
+import { makeStyles, radius, space, themes } from '@/constants/theme';
 import { usePhoto } from '@/stores/photos/usePhoto';
 import { PhotoView } from './PhotoView';
 
@@ -46,11 +47,21 @@ export const Strokes = memo(function Strokes({
   );
 });
 
+const MAP_ABSENCES = {
+  awaited: 'Its map has yet to be uploaded',
+  unreachable: 'Its map needs coverage',
+};
+
 function MapUnder({ mapKey, small }: { mapKey: string; small?: boolean }) {
   const photo = usePhoto(mapKey, small ? 'thumbnail' : 'full');
-  return typeof photo === 'object' ? (
-    <PhotoView photo={photo} label="Map under the sketch" />
-  ) : null;
+  const styles = useStyles();
+  if (typeof photo === 'object') return <PhotoView photo={photo} label="Map under the sketch" />;
+  if (small || photo === 'loading') return null;
+  return (
+    <Text variant="caption" tone="muted" centered style={styles.absence}>
+      {MAP_ABSENCES[photo]}
+    </Text>
+  );
 }
 
 interface Props {
@@ -79,4 +90,5 @@ const useStyles = makeStyles((theme) => ({
     borderRadius: radius.control,
     backgroundColor: theme.colors.land,
   },
+  absence: { padding: space.sm },
 }));
