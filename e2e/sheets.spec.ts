@@ -4,7 +4,7 @@ import { test } from './steps/inForest';
 import { closeSheet, openStand } from './steps/plans';
 import { button, editStand, figure, fillIn } from './steps/stand';
 import { showWaiting } from './steps/sync';
-import { expect, OWNER, SMALL_PHONE } from './support/test';
+import { expect, OWNER, PHONE, SMALL_PHONE } from './support/test';
 
 async function overlap(one: Locator, other: Locator) {
   const [a, b] = [(await one.boundingBox())!, (await other.boundingBox())!];
@@ -22,6 +22,21 @@ test('Close during a slow save asks nothing, and the save goes through', async (
   await expect(page.getByText('Saved', { exact: true })).toBeVisible();
   await expect(page.getByRole('alertdialog')).toBeHidden();
   await expect(figure(page, 'Age: 97 years')).toBeVisible();
+});
+
+test('a tap on the blur closes only what is on top, also through a toast', async ({ forest }) => {
+  const { page } = await forest.enter(OWNER, { hasTouch: true });
+  const tapBlur = () => page.touchscreen.tap(PHONE.width / 2, 12);
+  const stand = await openStand(page, '12');
+  await button(stand, 'Edit').tap();
+  await fillIn(page, { Age: '97' });
+  await tapBlur();
+  await expect(page.getByRole('alertdialog', { name: 'Discard changes?' })).toBeVisible();
+  await tapBlur();
+  await button(page, 'Save').tap();
+  await expect(figure(page, 'Age: 97 years')).toBeVisible();
+  await tapBlur();
+  await expect(page.getByRole('dialog')).toBeHidden();
 });
 
 test('a sheet that was closed just before a reload stays closed', async ({ forest }) => {

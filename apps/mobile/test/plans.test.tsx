@@ -1,6 +1,8 @@
+import { Shelf } from '@tallmo/replica/storage/shelf';
 import { render, screen, waitFor, within } from '@testing-library/react-native';
 import { App } from '@/app/App';
 import { drafts$ } from '@/stores/drafts';
+import { forgetPlace } from '@/stores/place';
 import { press, renderApp, renderPlan, renderSheet, sync, type } from './support/app';
 import { PLAN_ID } from './support/northLot';
 import { server } from './support/server';
@@ -72,6 +74,18 @@ test('the app reopens where it was, unless that plan has gone meanwhile', async 
   render(<App />);
   await press('Create plan');
   expect(await screen.findByText('New plan')).toBeVisible();
+});
+
+test('a sheet stays closed although the app was killed before the database heard of it', async () => {
+  await renderSheet('Credits', undefined);
+  const put = jest.spyOn(Shelf.prototype, 'put').mockReturnValue(new Promise(() => {}));
+  await press('Close');
+  screen.unmount();
+  put.mockRestore();
+  render(<App />);
+  expect(await screen.findByRole('tab', { name: 'Settings' })).toBeSelected();
+  expect(screen.queryByRole('button', { name: 'Close' })).toBeNull();
+  await forgetPlace();
 });
 
 test('Sync now tells how it went', async () => {

@@ -6,6 +6,7 @@ import { useEffect, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { duration, size, space } from '@/constants/theme';
+import { questions$ } from './dialog';
 import { DROP_IN, FADE_OUT, MovingView } from './motion';
 import { Pill } from './Pill';
 import { toast$ } from './toast';
@@ -22,7 +23,10 @@ export function ToastHost() {
   const toast = useValue(toast$);
   const statusBar = useSafeAreaInsets().top;
   const [toastHeight, setToastHeight] = useState(0);
-  const place = toastPlace(useValue(topSheet$.get), { wide: useWide(), statusBar, toastHeight });
+  const sheet = useValue(topSheet$.get);
+  // Under a pop-up, the sheet is out of sight.
+  const asking = useValue(() => questions$.get().length > 0);
+  const place = toastPlace(asking ? {} : sheet, { wide: useWide(), statusBar, toastHeight });
 
   useEffect(() => {
     if (!toast) return;
