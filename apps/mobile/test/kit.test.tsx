@@ -69,3 +69,11 @@ test('a select shows its choice in words, and unfolds when pressed', () => {
   press('Type');
   expect(screen.getByRole('button', { name: 'Type' })).toBeExpanded();
 });
+
+test('an address may break at its joints, but text that can be copied is left as it is', () => {
+  const address = 'anna.berg@example.com';
+  render(<Text>{address}</Text>);
+  expect(screen.getByText('anna\u200b.berg\u200b@example\u200b.com')).toBeVisible();
+  render(<Text selectable>{address}</Text>);
+  expect(screen.getByText(address)).toBeVisible();
+});

@@ -1,4 +1,4 @@
-import { act, screen, within } from '@testing-library/react-native';
+import { act, fireEvent, screen, within } from '@testing-library/react-native';
 import { Dimensions } from 'react-native';
 import { sortStands } from '@/helpers/register/columns';
 import { filterStands, NO_FILTER, searchStands } from '@/helpers/register/standQuery';
@@ -61,5 +61,18 @@ test('a wide tablet gets the table', async () => {
   act(() => Dimensions.set({ window: { ...window, width: 1280 } }));
   await press('Number', 'columnheader');
   expect(within(screen.getAllByRole('row')[0]!).getByText('28.1')).toBeVisible();
+  act(() => Dimensions.set({ window }));
+});
+
+test('with large text, the table leaves out a column rather than cut it', async () => {
+  const window = Dimensions.get('window');
+  await renderPlan('Stands');
+  function showsSpeciesAt(fontScale: number) {
+    act(() => Dimensions.set({ window: { ...window, width: 1280, fontScale } }));
+    const nativeEvent = { layout: { width: 405 } };
+    fireEvent(screen.getByLabelText('Stand register'), 'layout', { nativeEvent });
+    return screen.queryByRole('columnheader', { name: 'Main species' }) !== null;
+  }
+  expect([1, 1.3].map(showsSpeciesAt)).toEqual([true, false]);
   act(() => Dimensions.set({ window }));
 });

@@ -1,7 +1,9 @@
 import { useValue } from '@legendapp/state/react';
 import type { Recording } from '@tallmo/domain/field/recording';
+import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/kit/Button';
 import { RoundButton } from '@/components/kit/RoundButton';
+import { space } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 import { trackFault$, useTrack } from '@/stores/field/track';
 import { StatusPanel } from './StatusPanel';
@@ -18,7 +20,9 @@ function Panel({ recording }: { recording: Recording }) {
   return (
     <StatusPanel name="Current track" caption={state} figures={dotted(time, length)} fault={fault}>
       {recording.status === 'stopped' ? (
-        <Button small label="Finish" onPress={stop.onPress} />
+        <View style={styles.finish}>
+          <Button small label="Finish" onPress={stop.onPress} />
+        </View>
       ) : (
         <>
           <RoundButton {...pause} />
@@ -28,3 +32,5 @@ function Panel({ recording }: { recording: Recording }) {
     </StatusPanel>
   );
 }
+
+const styles = StyleSheet.create({ finish: { margin: space.xs, marginRight: space.sm } });

@@ -6,6 +6,10 @@ import type { FieldProps } from './Field';
 import { FieldError } from './FieldError';
 import { Stack } from './Stack';
 import { Text } from './Text';
+import { useTextScale } from './useLargeText';
+
+/** With less room than a word needs, the label goes over its control. */
+const LABEL_WIDTH = 72;
 
 interface Props extends FieldProps {
   leading?: ReactNode;
@@ -14,11 +18,12 @@ interface Props extends FieldProps {
 
 /** A line of a `<Card rows>` with a label at the left and a short control at the right. */
 export function FieldLine({ label, error, hint, leading, children }: Props) {
+  const minWidth = LABEL_WIDTH * useTextScale();
   return (
     <CardLine style={styles.line}>
-      <Stack row gap="sm">
+      <Stack row wrap gap="sm">
         {leading}
-        <Stack grow gap="xxs">
+        <Stack grow gap="xxs" style={{ minWidth }}>
           <Text aria-hidden variant="label">
             {label}
           </Text>

@@ -10,6 +10,7 @@ import { Input } from './Input';
 import { Stack } from './Stack';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
+import { useTextScale } from './useLargeText';
 
 const MAX_TEXT_SCALE = 1.2;
 
@@ -26,6 +27,7 @@ interface Props extends FieldProps {
 /** A line of a `<Card rows>` for a whole number from 0 up, stepped or typed. */
 export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }: Props) {
   const styles = useStyles();
+  const width = size.stepperValue * Math.min(MAX_TEXT_SCALE, useTextScale());
   const set = (next: number) => onChange(Math.min(max, Math.max(0, next)));
   return (
     <FieldLine {...field}>
@@ -53,7 +55,7 @@ export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }
               </Text>
             )
           }
-          boxStyle={styles.box}
+          boxStyle={[styles.box, { width }]}
           style={[styles.number, !!unit && styles.beforeUnit]}
         />
         <Touchable
@@ -78,7 +80,7 @@ const useStyles = makeStyles(({ colors }) => ({
     borderRadius: radius.pill,
     backgroundColor: colors.divider,
   },
-  box: { width: size.stepperValue, gap: space.xxs, paddingHorizontal: space.xs + space.xxs },
+  box: { gap: space.xxs, paddingHorizontal: space.xs + space.xxs },
   number: { ...font.bold, textAlign: 'center' },
   beforeUnit: { textAlign: 'right' },
 }));

@@ -9,11 +9,12 @@ import {
   type KeyboardEvent,
   type ReactNode,
 } from 'react';
-import { useWindowDimensions, View } from 'react-native';
+import { View } from 'react-native';
 import { makeStyles, size, space, tint } from '@/constants/theme';
 import { List } from './List';
 import { Touchable } from './Touchable';
 import { useBottomSpace } from './useBottomSpace';
+import { useTextScale } from './useLargeText';
 
 const STEPS: Record<string, number> = {
   ArrowUp: -1,
@@ -44,7 +45,7 @@ interface Props<Item> {
 /** Arrow keys move through the rows, Enter opens one, and an open detail follows the arrows. */
 export function Table<Item extends { id: string }>(props: Props<Item>) {
   const { items, extraData, openId, onOpen } = props;
-  const textScale = Math.max(1, useWindowDimensions().fontScale);
+  const textScale = useTextScale();
   const rowHeight = Math.round((props.rowHeight ?? size.touch) * textScale);
   const styles = useStyles();
   const tableId = useId();

@@ -2,10 +2,11 @@ import { UNKNOWN } from '@tallmo/domain/figures';
 import type { Note } from '@tallmo/domain/records/note';
 import { sumOf } from '@tallmo/domain/sumOf';
 import { useState, type ReactNode } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Stack } from '@/components/kit/Stack';
 import { Table } from '@/components/kit/Table';
 import { Text } from '@/components/kit/Text';
+import { useTextScale } from '@/components/kit/useLargeText';
 import { size, space } from '@/constants/theme';
 import { formatDate } from '@/helpers/format';
 import { useNameOf } from '@/stores/sync';
@@ -96,7 +97,7 @@ interface CellProps {
 }
 
 function Cell({ column, ...props }: CellProps) {
-  const width = WIDTHS[column] * useWindowDimensions().fontScale;
+  const width = WIDTHS[column] * useTextScale();
   const room = { width, flexGrow: Number(column === 'Note') };
   return <View {...props} style={[styles.cell, room]} />;
 }

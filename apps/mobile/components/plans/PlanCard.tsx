@@ -12,6 +12,7 @@ import { RoundButton } from '@/components/kit/RoundButton';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
+import { useLargeText } from '@/components/kit/useLargeText';
 import { OfflineRow } from '@/components/offline/OfflineRow';
 import { radius, space } from '@/constants/theme';
 import { dotted, formatCount } from '@/helpers/format';
@@ -21,6 +22,7 @@ import { PlanPicture } from './PlanPicture';
 export function PlanCard({ plan }: { plan: PlanEntry }) {
   const navigation = useNavigation();
   const { id: planId, name, role, municipality, standCount, areaHa } = plan;
+  const largeText = useLargeText();
   const own = mayWrite(role, 'plan');
   return (
     <Card rows role="group" aria-label={name}>
@@ -29,7 +31,7 @@ export function PlanCard({ plan }: { plan: PlanEntry }) {
           onPress={() => navigation.navigate('Plan', { planId })}
           style={[styles.row, styles.open]}
         >
-          <PlanPicture plan={plan} />
+          {!largeText && <PlanPicture plan={plan} />}
           <Stack grow gap="xxs">
             <Text variant="heading" numberOfLines={2}>
               {name}

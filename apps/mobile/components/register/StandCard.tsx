@@ -21,6 +21,9 @@ interface Props {
   onPress: () => void;
 }
 
+/** Keeps a figure on one line with its unit. */
+const unbroken = (quantity: string) => quantity.replace(' ', '\u00a0');
+
 export function StandCard({ stand, facts, onPress }: Props) {
   const { ageYears, volumeM3Ha } = stand;
   const operation = nextOperationText(stand, facts);
@@ -43,8 +46,8 @@ export function StandCard({ stand, facts, onPress }: Props) {
             <Text variant="value" tone="muted" style={styles.fill}>
               {dotted(
                 speciesText(stand),
-                ageYears !== null && formatQuantity(ageYears, 'years'),
-                volumeM3Ha !== null && formatQuantity(volumeM3Ha, 'm³/ha'),
+                ageYears !== null && unbroken(formatQuantity(ageYears, 'years')),
+                volumeM3Ha !== null && unbroken(formatQuantity(volumeM3Ha, 'm³/ha')),
               )}
             </Text>
           </Stack>
