@@ -28,7 +28,7 @@ test('the owner invites a newcomer, changes their role and revokes them', async 
   await fillIn(page, { 'E-mail address': ' Newcomer@Example.com ' });
   await button(share, 'Invite').click();
   const member = button(share, /newcomer@example.com/);
-  await expect(member).toContainText('Pending sign-innewcomer@example.comViewer');
+  await expect(member).toContainText('Pending until they sign inViewer');
   expect(server.mail.messages).toContainEqual(
     expect.objectContaining({ to: NEWCOMER, text: expect.stringContaining('North lot') }),
   );

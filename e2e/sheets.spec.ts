@@ -24,7 +24,7 @@ test('Close during a slow save asks nothing, and the save goes through', async (
   await expect(figure(page, 'Age: 97 years')).toBeVisible();
 });
 
-test('a tap on the blur closes only what is on top, also through a toast', async ({ forest }) => {
+test('a tap on the blur closes only what is on top', async ({ forest }) => {
   const { page } = await forest.enter(OWNER, { hasTouch: true });
   const tapBlur = () => page.touchscreen.tap(PHONE.width / 2, 12);
   const stand = await openStand(page, '12');

@@ -22,6 +22,8 @@ export interface RowProps extends AccessibilityProps {
   leading?: ReactNode;
   value?: string;
   tag?: string;
+  /** Puts the value and the tag under the words, as large text does. */
+  roomy?: boolean;
   /** At the far right. A control goes here only if the row has no `onPress`. */
   trailing?: ReactNode;
   /** Shown by default on a row that can be pressed. */
@@ -42,6 +44,7 @@ export function Row({
   leading,
   value,
   tag,
+  roomy,
   trailing,
   onPress,
   chevron = !!onPress,
@@ -51,7 +54,7 @@ export function Row({
   ...access
 }: RowProps) {
   const style = [useLineStyles().line, styles.row];
-  const stacked = useLargeText() && !!(value || tag);
+  const stacked = (useLargeText() || roomy) && !!(value || tag);
   const aside = (
     <>
       {!!value && (

@@ -6,6 +6,9 @@ import { session$ } from '@/stores/session';
 
 type Person = Omit<Membership, 'role'>;
 
+/** A longer address needs the room of the tag beside it. */
+const SHORT_ADDRESS = 24;
+
 export const nameOfMember = ({ displayName, email }: Person) => displayName ?? email;
 
 interface Props extends Pick<RowProps, 'tag' | 'onPress'> {
@@ -15,13 +18,13 @@ interface Props extends Pick<RowProps, 'tag' | 'onPress'> {
 export function MemberRow({ member, ...row }: Props) {
   const pending = member.status === 'pending';
   const isMe = member.userId === session$.peek()?.user.id;
-  const name = pending ? 'Pending sign-in' : nameOfMember(member);
   return (
     <Row
       {...row}
       icon={pending ? faEnvelope : faUser}
-      label={isMe ? 'You' : name}
-      detail={member.email}
+      label={isMe ? 'You' : nameOfMember(member)}
+      detail={pending ? 'Pending until they sign in' : member.email}
+      roomy={member.email.length > SHORT_ADDRESS}
     />
   );
 }
