@@ -118,21 +118,20 @@ export const read = (file: TestFile, { register, ...options }: Options = {}) =>
     return { ...preview, stands, error: words(preview.errors), warning: words(preview.warnings) };
   });
 
-/** Posts files to an import route. */
-export async function upload(
-  url: string,
-  token: string,
-  file: TestFile,
-  { register, ...options }: Options = {},
-) {
-  const body = new FormData();
-  body.set('options', JSON.stringify(options));
+export function importForm(file: TestFile, { register, ...options }: Options = {}) {
+  const form = new FormData();
+  form.set('options', JSON.stringify(options));
   for (const [role, each] of Object.entries({ boundaries: file, register })) {
-    if (each) body.set(role, new Blob([each[1] as string]), each[0]);
+    if (each) form.set(role, new Blob([each[1] as string]), each[0]);
   }
+  return form;
+}
+
+/** Posts files to an import route. */
+export async function upload(url: string, token: string, file: TestFile, options?: Options) {
   const reply = await fetch(url, {
     method: 'POST',
-    body,
+    body: importForm(file, options),
     headers: { Authorization: `Bearer ${token}` },
   });
   return { status: reply.status, body: (await reply.json()) as any };
