@@ -21,6 +21,10 @@ const RAW_IO = {
   regex: '^(axios|expo-sqlite)$',
   message: 'A screen never calls axios or SQL. Go through a store or a service.',
 };
+const PHONE_ONLY = {
+  regex: '^react-native-(reanimated|keyboard-controller)',
+  message: 'The web build leaves it out. Use kit/motion or kit/keyboard.',
+};
 
 const forbid = (files, ...patterns) => ({
   files,
@@ -68,7 +72,8 @@ export default defineConfig(
   forbid(['packages/replica/**'], PLATFORM),
   forbid(['apps/server/**/*.ts'], REPLICA, MOBILE),
   forbid(['apps/mobile/**/*.{ts,tsx}'], SERVER),
-  forbid(['apps/mobile/{app,components,helpers}/**/*.{ts,tsx}'], SERVER, RAW_IO),
+  forbid(['apps/mobile/{app,components,helpers}/**/*.{ts,tsx}'], SERVER, RAW_IO, PHONE_ONLY),
+  forbid(['apps/mobile/components/kit/{animator,keyboard}.ts'], SERVER),
   {
     files: ['apps/mobile/**/*.{js,ts,tsx}'],
     plugins: { 'react-hooks': reactHooks },
