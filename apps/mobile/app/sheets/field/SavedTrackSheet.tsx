@@ -68,9 +68,7 @@ export function SavedTrackSheet({ route, navigation }: ScreenProps<'SavedTrack'>
     <Sheet
       title={title}
       subtitle={dotted(nameOf(track.createdBy), formatDateTime(track.createdAt))}
-      footer={
-        <Button label="Show on map" busy={!points} disabled={points && !shape} onPress={show} />
-      }
+      footer={<Button label="Show on map" busy={!points} disabled={!shape} onPress={show} />}
     >
       <Card>
         {shape && <TrackPicture shape={shape} />}
