@@ -37,6 +37,7 @@ export function BoundaryPanel({ form }: { form: OutlineForm }) {
   const navigation = useNavigation();
   const editor = useOutlineEditor(form);
   const { shown, fault, enclosed, tap, undo } = editor;
+  const complaint = fault?.message ?? editor.missed;
   // Deferred, so that measuring a long outline never holds up the finger.
   const measured = useDeferredValue(shown);
   const area = useMemo(() => areaHa(boundaryOf(enclosedPart(measured))), [measured]);
@@ -82,8 +83,8 @@ export function BoundaryPanel({ form }: { form: OutlineForm }) {
             onPress={finish.run}
           />
         </Stack>
-        {fault ? (
-          <FieldError message={fault.message} />
+        {complaint ? (
+          <FieldError message={complaint} />
         ) : (
           <Text variant="value" tone="muted">
             {hintOf(editor)}

@@ -26,7 +26,6 @@ import { isOnEdge, nearestOn } from '@tallmo/domain/drawing/snapping';
 import type { Boundary, LonLat } from '@tallmo/domain/geo/geometry';
 import { dequal } from 'dequal';
 import { useLayoutEffect, useMemo, useState } from 'react';
-import { toast } from '@/components/kit/toast';
 import { editorOnMap$ } from '@/stores/boundary/editing';
 import type { RecordForm } from '@/stores/drafts';
 import { useSnapping } from './useSnapping';
@@ -66,7 +65,7 @@ export function useOutlineEditor({ initial, draft: { outline }, change }: Outlin
   const toNeighbour = useSnapping(initial?.id);
   const [earlier, setEarlier] = useState<Step[]>([]);
   const [growing, setGrowing] = useState(() => unfinishedRing(outline, !initial));
-  const [awaited, setAwaited] = useState<RingKind>();
+  const [awaited, setAwaited] = useState<{ kind: RingKind; missed?: string }>();
   const [selected, setSelected] = useState<Corner>();
   const [dragged, setDragged] = useState<Handle>();
   const original = useMemo(() => firstOutline(initial), [initial]);
@@ -118,14 +117,14 @@ export function useOutlineEditor({ initial, draft: { outline }, change }: Outlin
 
   function begin(kind: RingKind, point: LonLat) {
     const begun = beginRing(outline, kind, point);
-    if (!begun) return toast(WRONG_SIDE[kind], 'info');
+    if (!begun) return setAwaited({ kind, missed: WRONG_SIDE[kind] });
     const first = snapped({ ...begun.place, index: 0, point, adds: false });
     show({ outline: withHandle(begun.outline, first), growing: begun.place });
   }
 
   /** A new ring grows corner by corner. A finished one gets the corner on its nearest edge. */
   function tap(point: LonLat) {
-    if (awaited) return begin(awaited, point);
+    if (awaited) return begin(awaited.kind, point);
     const corner = growing
       ? { ...growing, index: ringAt(outline, growing).length }
       : nearestOn(outline, point, 'edges')?.corner;
@@ -159,9 +158,11 @@ export function useOutlineEditor({ initial, draft: { outline }, change }: Outlin
     selection: selected && removals(selected),
     /** The hole or the part that is being added. */
     adding: awaited
-      ? { kind: awaited, enclosed: false }
+      ? { kind: awaited.kind, enclosed: false }
       : added && { kind: kindOfRing(added), enclosed },
-    startAdding: setAwaited,
+    /** Why the last tap began no ring. */
+    missed: awaited?.missed,
+    startAdding: (kind: RingKind) => setAwaited({ kind }),
     /** A ring with too few corners is dropped. */
     stopAdding() {
       if (awaited) setAwaited(undefined);

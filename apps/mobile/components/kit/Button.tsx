@@ -70,7 +70,7 @@ const useStyles = makeStyles(({ colors }) => ({
   secondary: { backgroundColor: colors.card, borderWidth: size.line, borderColor: colors.outline },
   destructive: { backgroundColor: colors.danger },
   plain: { minHeight: size.touch, paddingHorizontal: space.sm },
-  grow: { flex: 1, paddingHorizontal: space.sm },
+  grow: { flex: 1, alignSelf: 'stretch', paddingHorizontal: space.sm },
   small: { minHeight: size.touch },
   label: { flexShrink: 1 },
 }));
