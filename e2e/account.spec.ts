@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
-import { planCard } from './steps/plans';
-import { createPlanOffline } from './steps/sync';
+import { closePlan, planCard } from './steps/plans';
+import { startPlanOffline } from './steps/sync';
 import { seriousFaults } from './support/accessibility';
 import { expect, OWNER, test } from './support/test';
 
@@ -16,7 +16,8 @@ test('signing out offline says what is unsent, and the next sign-in sends it', a
   device,
 }) => {
   const phone = await device(OWNER);
-  const page = await createPlanOffline(phone, 'North lot');
+  const page = await startPlanOffline(phone, 'North lot');
+  await closePlan(page);
   const { question, confirm } = await ask(page, 'Sign out');
   await expect(question).toContainText('1 change has not been sent');
   await confirm();

@@ -4,7 +4,7 @@ import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { dragHandle, moveMap, tapMap } from './steps/map';
 import { closePlan, closeSheet, createPlan, openPlan, openStand } from './steps/plans';
 import { answer, button, fillIn, saveForm, sheet } from './steps/stand';
-import { banner, createPlanOffline, takeOffline } from './steps/sync';
+import { banner, startPlanOffline, takeOffline } from './steps/sync';
 import { seriousFaults } from './support/accessibility';
 import { EDITOR, expect, OWNER, test, VIEWER } from './support/test';
 
@@ -27,8 +27,7 @@ test('stands are drawn offline, and a corner snaps to its neighbour', async ({
   device,
 }) => {
   const phone = await device(OWNER);
-  const page = await createPlanOffline(phone, 'Home farm');
-  await openPlan(page, 'Home farm');
+  const page = await startPlanOffline(phone, 'Home farm');
   await button(page, 'Draw').click();
   await moveMap(page, at(80, 30), 16);
 
@@ -118,7 +117,12 @@ test('a hole and a part are added to a stand, and removed again', async ({ serve
   await draw(page, at(-50, 50));
   await expect(page.getByText('Start the hole inside the stand.')).toBeVisible();
   await draw(page, at(50, 50), at(150, 50));
+  await closePlan(page);
+  await openPlan(page, 'Home farm');
+  await expect(button(page, 'Cancel the hole')).toBeVisible();
   await expect(button(page, 'Next')).toBeDisabled();
+  await expect(button(page, 'Corner 1 of hole 1')).toBeInViewport();
+  await moveMap(page, at(130, 60), 15);
   await draw(page, at(150, 150), at(50, 150));
   await expect(panel(page)).toContainText('4.00 ha');
   await button(page, 'Finish the hole').click();

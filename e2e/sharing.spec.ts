@@ -2,7 +2,7 @@ import { createServer } from 'node:net';
 import type { Page } from '@playwright/test';
 import { closeSheet, openPlan, openStand, planCard, showTab } from './steps/plans';
 import { answer, button, fillIn, sheet } from './steps/stand';
-import { createPlanOffline } from './steps/sync';
+import { startPlanOffline } from './steps/sync';
 import { seriousFaults } from './support/accessibility';
 import { expect, OWNER, test } from './support/test';
 
@@ -58,8 +58,7 @@ test('sharing says when the mail could not be sent, and when there is no coverag
   device,
 }) => {
   const phone = await device(OWNER);
-  const page = await createPlanOffline(phone, 'Home farm');
-  await openPlan(page, 'Home farm');
+  const page = await startPlanOffline(phone, 'Home farm');
   await expect(await openSetting(page, 'Organisations')).toContainText('needs a connection');
   await closeSheet(page);
   const share = await openSetting(page, 'Share plan');

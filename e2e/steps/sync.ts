@@ -23,9 +23,10 @@ export async function takeOffline(device: Device, planName?: string): Promise<Pa
   return device.page;
 }
 
-/** From the plan list and back to it: leaves coverage, and makes a plan that the server lacks. */
-export async function createPlanOffline(device: Device, name: string): Promise<Page> {
+/** From the plan list: leaves coverage, and then makes and opens a plan that the server lacks. */
+export async function startPlanOffline(device: Device, name: string): Promise<Page> {
   await device.goOffline();
   await createPlan(device.page, name);
+  await openPlan(device.page, name);
   return device.page;
 }
