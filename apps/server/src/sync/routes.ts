@@ -10,7 +10,7 @@ import { jsonBody } from '../http/jsonBody';
 import { requireMember } from '../plans/access';
 import { EpochChanged, requireEpoch } from './epoch';
 import { accountFeed } from './pull/accountFeed';
-import { pageText } from './pull/page';
+import { pageBytes } from './pull/page';
 import { planFeed } from './pull/planFeed';
 import { waitForPage } from './pull/waitForPage';
 import { pushChanges } from './push/push';
@@ -28,6 +28,7 @@ const pullQuery = z.object({
   wait: atMost(LIMITS.pollSeconds, 0, 'wait must be a number of seconds.').default(0),
   limit: atMost(LIMITS.pullRecords, 1, 'limit must be 1 or more.').default(LIMITS.pullRecords),
   geometry: z.literal('packed', 'geometry can only be "packed".').optional(),
+  stands: z.literal('text', 'stands can only be "text".').optional(),
 });
 
 const historyQuery = z.object({
@@ -62,17 +63,18 @@ export function syncRoutes(context: Context): Router {
 
   router.get('/sync/pull', signedIn, async (request, response) => {
     const query = parseRequest(pullQuery, request.query);
-    const { plan: planId, since, limit, geometry, wait } = query;
+    const { plan: planId, since, limit, geometry, stands, wait } = query;
+    const form = { packed: geometry === 'packed', asText: stands === 'text' };
     const pull = { userId: userOf(response).id, since, seenEpoch: request.get(EPOCH_HEADER) };
     const read = planId
-      ? () => readPlan({ ...pull, planId, limit: Math.floor(limit), packed: geometry === 'packed' })
+      ? () => readPlan({ ...pull, planId, limit: Math.floor(limit), ...form })
       : () => readAccount(pull);
     const feed = planId ?? pull.userId;
     const page = await waitForPage(context.signals, { feed, seconds: wait, response }, read);
     const gzipped = request.acceptsEncodings('gzip') && (await page.gzipped);
     if (gzipped) response.set('Content-Encoding', 'gzip');
     response.set(EPOCH_HEADER, page.epoch).type('json');
-    response.end(gzipped || pageText(page));
+    response.end(gzipped || pageBytes(page));
   });
 
   router.get('/plans/:planId/history/:entityId', signedIn, async (request, response) => {

@@ -42,6 +42,19 @@ test.each(['gzip', 'identity'])('pages that were read ahead arrive as %s', async
   expect(pages.at(-1).headers.get('Content-Encoding') ?? 'identity').toBe(encoding);
 });
 
+test("a whole stand's data travels as text when asked for, with every character", async () => {
+  const { editor, planId, standId } = await sharedPlan(server);
+  const comment = 'Blött "i" söder \\ö\n🌲';
+  await push(editor, change(planId, 'stand', standId, 1, { comment }));
+  async function pulledWith(query: string) {
+    const { body } = await editor.request('GET', `/sync/pull?plan=${planId}&${query}`);
+    return body.changes.find((entry) => entry.id === standId);
+  }
+  const { text, ...entry } = await pulledWith('geometry=packed&stands=text');
+  expect({ ...entry, data: JSON.parse(text) }).toEqual(await pulledWith('geometry=packed'));
+  expect(JSON.parse(text).comment).toBe(comment);
+});
+
 test('a restored stand travels whole, and a new extent keeps the plan at its version', async () => {
   const { editor, planId, standId } = await sharedPlan(server);
   await push(editor, change(planId, 'stand', standId, 1));

@@ -40,6 +40,8 @@ export interface FeedEntry {
   data?: Values;
   /** A stand's `data.geometry`, for a device that asked with `geometry=packed`. */
   packed?: PackedBoundary;
+  /** A whole stand's `data` as JSON text, for a device that also asked with `stands=text`. */
+  text?: string;
   deleted?: true;
 }
 

@@ -93,7 +93,8 @@ const INTO_COPIES = 'copies (plan_id, entity, id, json)';
 
 export interface Merged {
   entity: Entity;
-  copies: Copy[];
+  /** What came as text is parsed only if this is called. */
+  copies(): Copy[];
   /** Those among them whose shape changed. */
   reshapedIds: string[];
 }
@@ -115,11 +116,17 @@ export async function mergeEntries(
   // What can be restored keeps its values, to show until the server confirms that.
   const restorable = kindOf(entity).conflictRule === 'ask';
   const copies: Copy[] = [];
+  const texts: [id: string, json: string][] = [];
   const shapes: PulledShape[] = [];
 
-  for (const { id, version, data, packed } of entries) {
+  for (const { id, version, data, text, packed } of entries) {
     const old = held.get(id);
     if (old && old.version > version) continue;
+    if (packed) shapes.push([id, ...packed]);
+    if (text) {
+      texts.push([id, `${text.slice(0, -1)},"id":"${id}","version":${version}}`]);
+      continue;
+    }
     if (!data) {
       copies.push({ ...(restorable && old), id, version, deleted: true });
       continue;
@@ -128,18 +135,21 @@ export async function mergeEntries(
     const copy = (old && !old.deleted ? Object.assign(old, data) : data) as Copy;
     copy.id = id;
     copy.version = version;
-    if (packed) shapes.push([id, ...packed]);
-    else if (shapeField && data[shapeField]) {
+    if (shapeField && data[shapeField]) {
       shapes.push(unpackedShape(id, data[shapeField]));
       copy[shapeField] = undefined;
     }
     copies.push(copy);
   }
 
-  const rows = copies.map((copy) => [copy.id, JSON.stringify(copy)]);
+  const rows = copies.map((copy) => [copy.id, JSON.stringify(copy)]).concat(texts);
   await upsertRows(tx, INTO_COPIES, [planId, entity], rows);
   await writeShapes(tx, planId, entity, shapes);
-  return { entity, copies, reshapedIds: shapes.map((shape) => shape[0]) };
+  return {
+    entity,
+    copies: () => copies.concat(parseJoined(texts.map((row) => row[1]).join())),
+    reshapedIds: shapes.map((shape) => shape[0]),
+  };
 }
 
 export function writePlanCopies(tx: Transaction, plans: Copy[]): Promise<void> {

@@ -8,6 +8,7 @@ import { distrustPlan } from './newEpoch';
 import { RequestWindow } from './window';
 
 const PAGE_TIMEOUT_MS = 30_000;
+const READY_TO_STORE = { geometry: 'packed', stands: 'text' };
 
 export interface PullOptions {
   /** Hold an empty answer until something changes. */
@@ -59,7 +60,7 @@ export class Puller {
   private async pullPages(planId: string, options: PullOptions): Promise<boolean> {
     const { store } = this;
     const askFrom = (since: string | undefined, how: PullOptions = {}) => {
-      const query = { plan: planId, since, limit: this.window.size, geometry: 'packed' };
+      const query = { plan: planId, since, limit: this.window.size, ...READY_TO_STORE };
       const answer = this.ask(query, how);
       // Awaited below, unless the page before it fails first.
       answer.catch(() => {});

@@ -183,7 +183,7 @@ export class PlanView {
 
     for (const ref of edited) refresh(ref);
     for (const { entity, copies } of pulled) {
-      for (const copy of copies) {
+      for (const copy of copies()) {
         refresh({ planId: this.planId, entity, id: copy.id }, copy, boundaries?.get(copy.id));
       }
     }

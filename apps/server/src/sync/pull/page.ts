@@ -12,12 +12,19 @@ export interface Page extends Omit<PullReply, 'changes'> {
   gzipped?: Promise<Buffer | undefined>;
 }
 
-export const pageText = ({ epoch, entries, gzipped, ...head }: Page) =>
-  `${JSON.stringify(head).slice(0, -1)},"changes":[${entries.join()}]}`;
+const escaped = (character: string) =>
+  `\\u${character.charCodeAt(0).toString(16).padStart(4, '0')}`;
+const inAscii = (json: string) => json.replace(/[\x80-\uffff]/g, escaped);
+
+/** In ASCII, because a single "ö" makes a whole page slow to encode and decode. */
+export function pageBytes({ epoch, entries, gzipped, ...head }: Page): Buffer {
+  const opening = inAscii(JSON.stringify(head)).slice(0, -1);
+  return Buffer.from(`${opening},"changes":[${entries.map(inAscii).join()}]}`, 'ascii');
+}
 
 /** If this fails, the page is compressed on its way out, like any other reply. */
 export const gzipPage = (page: Page) =>
-  promisify(gzip)(pageText(page), IN_LARGE_STEPS).catch(() => undefined);
+  promisify(gzip)(pageBytes(page), IN_LARGE_STEPS).catch(() => undefined);
 
 // A plan that was just imported has no statistics yet, and the planner would sort all of it for
 // each page instead of following the index.

@@ -32,13 +32,14 @@ export function planFeed(pool: Pool): (pull: PlanPull) => Promise<Page> {
     );
 
   return async (pull) => {
-    const { planId, limit, packed } = pull;
+    const { planId, limit, packed, asText } = pull;
     const head = admit(pull, await headFor(pull));
     if (readCursor(planId, pull.since, head.counter).reached === head.counter) {
       return emptyPage(planId, head);
     }
 
-    const keyOf = (since = '') => [planId, head.epoch, head.counter, since, limit, packed].join();
+    const keyOf = (since = '') =>
+      [planId, head.epoch, head.counter, since, limit, packed, asText].join();
     function startReading(since: string | undefined) {
       const reading = read({ ...pull, since, seenEpoch: head.epoch });
       reads.set(keyOf(since), reading);

@@ -16,6 +16,7 @@ export interface PageRequest {
   since: string | undefined;
   limit: number;
   packed: boolean;
+  asText: boolean;
 }
 
 const FIRST_PAGE = 250;
@@ -28,7 +29,7 @@ function onlyFields(dataText: string, fields: string[]): string {
 }
 
 // Whole records and boundaries pass through as the text that PostgreSQL gave, unparsed.
-function entryText(entity: Entity, row: PageRow, packed: boolean): string {
+function entryText(entity: Entity, row: PageRow, { packed, asText }: PageRequest): string {
   const { fields, boundary } = row;
   const head = `{"entity":"${entity}","id":"${row.id}","version":${row.version}`;
   if (row.data === null) return `${head},"deleted":true}`;
@@ -36,9 +37,10 @@ function entryText(entity: Entity, row: PageRow, packed: boolean): string {
     ? onlyFields(row.data, [...fields, ...(boundary ? BOUNDARY_FIGURES : []), ...STAMP_FIELDS])
     : row.data;
   if (!boundary) return `${head},"data":${data}}`;
-  return packed
-    ? `${head},"data":${data},"packed":${boundary}}`
-    : `${head},"data":${data.slice(0, -1)},"geometry":${boundary}}}`;
+  if (!packed) return `${head},"data":${data.slice(0, -1)},"geometry":${boundary}}}`;
+  return asText && !fields
+    ? `${head},"text":${JSON.stringify(data)},"packed":${boundary}}`
+    : `${head},"data":${data},"packed":${boundary}}`;
 }
 
 export const emptyPage = (planId: string, { epoch, counter }: Head): Page => ({
@@ -63,7 +65,7 @@ export async function readPlanPage(db: Queryable, head: Head, pull: PageRequest)
   const named = new Set<string | null>();
   for (const entity of ENTITIES.filter((kind) => size.entities.includes(kind))) {
     for (const row of await readPageRows(db, { ...position, planId, entity, last, packed })) {
-      entries.push(entryText(entity, row, packed));
+      entries.push(entryText(entity, row, pull));
       named.add(row.updatedBy).add(row.madeBy);
     }
   }
