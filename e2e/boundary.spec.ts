@@ -2,6 +2,7 @@ import type { Page } from '@playwright/test';
 import { outlineOf } from '@tallmo/domain/drawing/outline';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { dragHandle, moveMap, tapMap } from './steps/map';
+import { expectColor } from './steps/northLotMap';
 import { closePlan, closeSheet, createPlan, openPlan, openStand } from './steps/plans';
 import { answer, button, fillIn, saveForm, sheet } from './steps/stand';
 import { banner, startPlanOffline, takeOffline } from './steps/sync';
@@ -34,6 +35,7 @@ test('stands are drawn offline, and a corner snaps to its neighbour', async ({
   await draw(page, at(0, 0), at(100, 0), at(0, 100), at(100, 100));
   await expect(panel(page)).toContainText('The outline crosses itself');
   await expect(button(page, 'Next')).toBeDisabled();
+  await expectColor(page, at(25, 0), '#b80d32', 0.03);
   expect(await seriousFaults(page)).toEqual([]);
   await button(page, 'Undo').click();
   await dragHandle(page, 'Add a corner after corner 2', at(100, 100));

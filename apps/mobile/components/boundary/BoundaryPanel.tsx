@@ -4,7 +4,7 @@ import { useNavigation } from '@react-navigation/native';
 import { boundaryOf, enclosedPart } from '@tallmo/domain/drawing/outline';
 import { formatArea } from '@tallmo/domain/figures';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
-import { useDeferredValue, useMemo } from 'react';
+import { useDeferredValue, useEffect, useMemo } from 'react';
 import { Button } from '@/components/kit/Button';
 import { confirm } from '@/components/kit/dialog';
 import { FieldError } from '@/components/kit/FieldError';
@@ -16,6 +16,7 @@ import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { MapTool } from '@/components/map/MapTool';
 import { BOUNDARY_TOOL, stopBoundary } from '@/stores/boundary/editing';
+import { showClear } from '@/stores/field/showClear';
 import { OutlineActions } from './OutlineActions';
 import { useOutlineEditor, type OutlineEditor, type OutlineForm } from './useOutlineEditor';
 
@@ -41,6 +42,11 @@ export function BoundaryPanel({ form }: { form: OutlineForm }) {
   // Deferred, so that measuring a long outline never holds up the finger.
   const measured = useDeferredValue(shown);
   const area = useMemo(() => areaHa(boundaryOf(enclosedPart(measured))), [measured]);
+
+  const box = form.initial?.box;
+  useEffect(() => {
+    if (box) showClear(box);
+  }, [box]);
 
   const finish = useAction(async () => {
     const geometry = boundaryOf(form.draft.outline);

@@ -26,16 +26,15 @@ export function BoundaryShapes() {
 
 function DrawnOutline({ shown, crossing }: Pick<EditorOnMap, 'shown' | 'crossing'>) {
   const { colors } = useTheme();
-  const crosses = !!crossing;
-  const color = crosses ? colors.danger : colors.accent;
+  const color = crossing ? colors.danger : colors.accent;
 
   const data = useMemo(() => {
     const enclosed = enclosedPart(shown);
     const shapes: Geometry[] = crossing ? [{ type: 'Point', coordinates: crossing }] : [];
-    if (enclosed.length > 0) shapes.push(boundaryOf(enclosed));
-    for (const begun of shown.flat().filter((ring) => ring.length > 0 && !encloses(ring))) {
-      shapes.push({ type: 'LineString', coordinates: closed(begun) });
-    }
+    if (enclosed.length > 0 && !crossing) shapes.push(boundaryOf(enclosed));
+    // The map drops a polygon whose loops cancel, so one that crosses itself is drawn as lines.
+    const lines = shown.flat().filter((ring) => ring.length > 0 && (crossing || !encloses(ring)));
+    for (const ring of lines) shapes.push({ type: 'LineString', coordinates: closed(ring) });
     return collectionOf(...shapes);
   }, [shown, crossing]);
 
@@ -44,7 +43,7 @@ function DrawnOutline({ shown, crossing }: Pick<EditorOnMap, 'shown' | 'crossing
       {
         type: 'fill',
         filter: isA('Polygon'),
-        paint: { 'fill-color': color, 'fill-opacity': crosses ? 0 : 0.2 },
+        paint: { 'fill-color': color, 'fill-opacity': 0.2 },
       },
       lineLayer(colors.card, space.xs + size.border),
       lineLayer(color, size.border + size.line),
@@ -59,7 +58,7 @@ function DrawnOutline({ shown, crossing }: Pick<EditorOnMap, 'shown' | 'crossing
         },
       },
     ];
-  }, [crosses, color, colors.card]);
+  }, [color, colors.card]);
 
   return <MapShapes id="boundary" level="tools" data={data} layers={layers} />;
 }
