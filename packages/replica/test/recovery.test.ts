@@ -124,6 +124,20 @@ describe('losing a plan', () => {
     expect((await onServer(standIds[1])).data.ageYears).toBe(60);
   });
 
+  test('takes along a change that was applied, though its answer comes later', async () => {
+    const { mine, owner, editor, planId } = await setUp();
+    await mine.create('note', { title: 'Windthrow' });
+    mine.wire = (_request, send) => send().then(noAnswer);
+    await mine.sync();
+    await revoke(owner, planId, editor);
+    mine.wire = (request, send) => (request.method === 'POST' ? refusal(503)() : send());
+    await mine.sync();
+    expect(mine.replica.plans()).toEqual([]);
+    mine.wire = undefined;
+    await mine.sync();
+    expect([mine.waiting(), mine.view.list('note')]).toEqual([[], []]);
+  });
+
   test('is not what removing a download does: its unsent work still arrives', async () => {
     const { mine, planId, standId, onServer } = await setUp();
     await mine.edit(standId, { ageYears: 50 });

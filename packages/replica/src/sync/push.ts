@@ -147,6 +147,10 @@ export class Pusher {
     const redrawn = aheadOfCopies.map(({ ref }) => ref);
     await store.queue.putProgress(tx, aheadOfCopies, redrawn);
     await reconcile(store, tx, others);
+    // Only the whole list lets go of a lost plan's applied changes, and it may have come already.
+    if (others.some(({ ref }) => !store.planCopies.has(ref.planId))) {
+      await store.marks.put(tx, [['listCursor', '']]);
+    }
   }
 
   private requeue(batch: Outgoing[]): Promise<void> {
