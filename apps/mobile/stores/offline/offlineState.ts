@@ -25,8 +25,6 @@ function stateOf(plan: PlanEntry): OfflineState {
   const area = areas?.get(plan.id);
   if (!area) return { kind: areas ? 'none' : 'unknown' };
   if (area.paused) return { kind: 'paused', ...mapProgress(area.basemaps) };
-  const running = running$.get();
-  if (running?.planId === plan.id) return { kind: 'downloading', ...running };
 
   const parts = partStatuses$[plan.id]?.get();
   const unfinished = [
@@ -40,14 +38,15 @@ function stateOf(plan: PlanEntry): OfflineState {
       .map(({ id }) => `${id} map`),
     ...(area.standsOutside ? [`maps around ${formatCount(area.standsOutside, 'stand')}`] : []),
   ];
-  if (unfinished.length > 0) {
-    const reason = troubles$[plan.id]?.get()?.message;
-    if (!reason) return { kind: 'queued' };
-    // A part that keeps failing must not stand in the way of the new maps.
-    const kind = beyond.length > 0 ? 'outgrown' : 'stuck';
-    return { kind, missing: [...unfinished, ...beyond], reason };
-  }
-  if (beyond.length > 0) return { kind: 'outgrown', missing: beyond };
+  const missing = [...unfinished, ...beyond];
+  const reason = troubles$[plan.id]?.get()?.message;
+  // A part that keeps failing, or is being tried again, must not stand in the way of new maps.
+  const mapsAtRest = reason || area.basemaps.every(({ done }) => done);
+  if (beyond.length > 0 && mapsAtRest) return { kind: 'outgrown', missing, reason };
+
+  const running = running$.get();
+  if (running?.planId === plan.id) return { kind: 'downloading', ...running };
+  if (missing.length > 0) return reason ? { kind: 'stuck', missing, reason } : { kind: 'queued' };
   return { kind: parts ? 'ready' : 'unknown' };
 }
 
