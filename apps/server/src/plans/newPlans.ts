@@ -5,6 +5,7 @@ import { checkPayload, completeRecord } from '@tallmo/domain/records/checkPayloa
 import type { Entity, Fields, Values } from '@tallmo/domain/records/kinds';
 import { mayWrite, NOT_A_MEMBER } from '@tallmo/domain/roles';
 import type { Queryable } from '../db/pool';
+import { PLANNED_ONCE } from '../db/prepared';
 import { forbidden, HttpError, unprocessable } from '../http/errors';
 import { createRecord } from '../sync/push/apply';
 import { emptyBatch, type Batch } from '../sync/push/batch';
@@ -62,6 +63,8 @@ export async function fillPlan(
     );
   }
 
+  // A connection keeps the plans of its foreign-key checks, and a scan would be made for each row.
+  await db.query(PLANNED_ONCE);
   for await (const stands of chunks) {
     const batch = emptyBatch(userId, plans);
     for (const { operations, ...stand } of stands) {
