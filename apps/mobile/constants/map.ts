@@ -12,7 +12,15 @@ export const GLYPH_FILES: Record<string, number> = {
   '8192-8447': require('../assets/glyphs/8192-8447.pbf'),
 };
 
-export const mapZoom = { min: 2, outlines: 11, district: 12, numbers: 12, place: 15, fit: 17, max: 21 } as const;
+export const mapZoom = {
+  min: 2,
+  outlines: 11,
+  district: 12,
+  numbers: 12,
+  place: 15,
+  fit: 17,
+  max: 21,
+} as const;
 
 export const mapSize = {
   /** How far from a point or a line a tap still hits it. */

@@ -23,7 +23,9 @@ export function FromServer<Item>({
   if (items) {
     return (
       <>
-        {(offline || !!failure) && <Notice tone="warning" title={title} detail={failure} onPress={refresh} />}
+        {(offline || !!failure) && (
+          <Notice tone="warning" title={title} detail={failure} onPress={refresh} />
+        )}
         {children(items)}
       </>
     );
