@@ -1,5 +1,5 @@
 import { setImmediate } from 'node:timers/promises';
-import type { Sql } from '@tallmo/replica/ports';
+import type { Sql } from '@tallmo/replica';
 import type Libsql from 'libsql';
 
 /**

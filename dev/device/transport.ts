@@ -2,7 +2,7 @@ import { once } from 'node:events';
 import { request as httpRequest, type IncomingMessage } from 'node:http';
 import { gunzipSync, gzipSync } from 'node:zlib';
 import { EPOCH_HEADER } from '@tallmo/domain/sync/wire';
-import type { Transport } from '@tallmo/replica/ports';
+import type { Transport } from '@tallmo/replica';
 
 /** Built on node:http, since fetch needs WebAssembly and so can't run with `--jitless`. */
 export function httpTransport(serverUrl: string, token: string, meter = { bytes: 0 }): Transport {

@@ -1,4 +1,4 @@
-import type { SyncStatus } from '@tallmo/replica/sync/syncer';
+import type { SyncStatus } from '@tallmo/replica';
 
 /** What went wrong in the last sync, and what to do about it. */
 export const SYNC_TROUBLE: Partial<Record<SyncStatus['outcome'] | 'abandoned', string>> = {

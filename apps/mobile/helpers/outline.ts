@@ -4,7 +4,7 @@ import { pictureOf } from '@tallmo/domain/maps/picture';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { mainSpecies, type Species } from '@tallmo/domain/species';
 import { sumOf } from '@tallmo/domain/sumOf';
-import type { PlanView } from '@tallmo/replica/view/planView';
+import type { PlanView } from '@tallmo/replica';
 
 export const OUTLINE_SIDE = 120;
 

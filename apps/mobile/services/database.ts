@@ -1,4 +1,4 @@
-import type { Sql } from '@tallmo/replica/ports';
+import type { Sql } from '@tallmo/replica';
 import { deleteDatabaseAsync, openDatabaseAsync } from 'expo-sqlite';
 
 // One file an account, so that a queue is never seen by, or sent as, someone else.

@@ -1,4 +1,4 @@
-import { coalesce } from '@tallmo/replica/sync/coalesce';
+import { coalesce } from '@tallmo/replica';
 import { openDB, type DBSchema, type IDBPDatabase } from 'idb';
 import type { FileStore } from './fileStore';
 

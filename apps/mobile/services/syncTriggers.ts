@@ -1,5 +1,5 @@
 import NetInfo from '@react-native-community/netinfo';
-import type { Replica } from '@tallmo/replica/replica';
+import type { Replica } from '@tallmo/replica';
 import { AppState } from 'react-native';
 
 // Left alone, NetInfo pings a third party to test the link. Sync's own requests do that.

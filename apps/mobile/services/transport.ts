@@ -1,5 +1,5 @@
 import { EPOCH_HEADER } from '@tallmo/domain/sync/wire';
-import type { Transport } from '@tallmo/replica/ports';
+import type { Transport } from '@tallmo/replica';
 import { gzipSync, strToU8 } from 'fflate';
 import { bearer, createHttpClient } from './httpClient';
 

@@ -1,5 +1,4 @@
-import type { ConflictReading } from '@tallmo/replica/queue/conflicts';
-import { coalesce } from '@tallmo/replica/sync/coalesce';
+import { coalesce, type ConflictReading } from '@tallmo/replica';
 import { useEffect, useState } from 'react';
 import { errorMessage } from '@/services/httpClient';
 import { replica } from './replica';

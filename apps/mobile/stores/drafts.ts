@@ -1,9 +1,7 @@
 import { useValue } from '@legendapp/state/react';
 import { useRoute } from '@react-navigation/native';
 import type { Entity, Fields, RecordRef } from '@tallmo/domain/records/kinds';
-import type { Edit } from '@tallmo/replica/queue/edits';
-import type { Form, WholeRecord } from '@tallmo/replica/queue/form';
-import type { KeptDraft } from '@tallmo/replica/queue/waiting';
+import type { Edit, Form, KeptDraft, WholeRecord } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { useEffect, useRef, useState } from 'react';
 import { fedBy } from './fedBy';

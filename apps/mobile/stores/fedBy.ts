@@ -1,5 +1,5 @@
 import { observe } from '@legendapp/state';
-import type { Replica } from '@tallmo/replica/replica';
+import type { Replica } from '@tallmo/replica';
 import { replica$ } from './replica';
 import { snapshot } from './snapshot';
 

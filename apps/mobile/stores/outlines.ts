@@ -1,4 +1,4 @@
-import type { PlanView } from '@tallmo/replica/view/planView';
+import type { PlanView } from '@tallmo/replica';
 import { useEffect, useState } from 'react';
 import { drawOutline, type Outline } from '@/helpers/outline';
 import { plans$, type PlanEntry } from './plans';

@@ -2,7 +2,7 @@ import { observable, observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import type { Entity, RecordRef, Records, StandChild } from '@tallmo/domain/records/kinds';
 import { mayWrite } from '@tallmo/domain/roles';
-import type { PlanEntity, PlanView } from '@tallmo/replica/view/planView';
+import type { PlanEntity, PlanView } from '@tallmo/replica';
 import { plans$ } from './plans';
 import { replica, replica$ } from './replica';
 import { snapshot } from './snapshot';

@@ -1,6 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import type { Fields, RecordRef } from '@tallmo/domain/records/kinds';
-import type { PlanEntry } from '@tallmo/replica/view/planList';
+import type { PlanEntry } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { fedBy } from './fedBy';
 import { replica } from './replica';

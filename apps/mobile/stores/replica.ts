@@ -1,6 +1,5 @@
 import { observable } from '@legendapp/state';
-import { openReplica, type Replica } from '@tallmo/replica/replica';
-import { coalesce } from '@tallmo/replica/sync/coalesce';
+import { coalesce, openReplica, type Replica } from '@tallmo/replica';
 import { randomUUID } from 'expo-crypto';
 import { openDatabase } from '@/services/database';
 import { lockDatabase } from '@/services/databaseLock';

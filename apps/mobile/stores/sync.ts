@@ -1,6 +1,5 @@
 import { useValue } from '@legendapp/state/react';
-import type { WaitingChange } from '@tallmo/replica/queue/waiting';
-import type { SyncStatus } from '@tallmo/replica/sync/syncer';
+import type { SyncStatus, WaitingChange } from '@tallmo/replica';
 import { useMemo } from 'react';
 import { fedBy } from './fedBy';
 import { replica$ } from './replica';

@@ -1,6 +1,6 @@
 import { observable, observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
-import type { WaitingChange } from '@tallmo/replica/queue/waiting';
+import type { WaitingChange } from '@tallmo/replica';
 import { useMemo } from 'react';
 import { syncStatus$, useWaiting, waiting$ } from './sync';
 

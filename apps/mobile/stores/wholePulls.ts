@@ -1,4 +1,4 @@
-import type { PlanView, ViewChange } from '@tallmo/replica/view/planView';
+import type { PlanView, ViewChange } from '@tallmo/replica';
 
 /** After this long with no next page, the link may be gone. */
 const NEXT_PAGE_MS = 5_000;

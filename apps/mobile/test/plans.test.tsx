@@ -1,4 +1,4 @@
-import { Shelf } from '@tallmo/replica/storage/shelf';
+import { Shelf } from '@tallmo/replica';
 import { render, screen, waitFor, within } from '@testing-library/react-native';
 import { App } from '@/app/App';
 import { drafts$ } from '@/stores/drafts';

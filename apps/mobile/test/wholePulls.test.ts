@@ -1,5 +1,4 @@
-import { Signal } from '@tallmo/replica/signal';
-import type { ViewChange } from '@tallmo/replica/view/planView';
+import { Signal, type ViewChange } from '@tallmo/replica';
 import { onWholePulls } from '@/stores/wholePulls';
 
 jest.useFakeTimers();

@@ -1,7 +1,7 @@
 import { useValue } from '@legendapp/state/react';
 import { extentOf, middleOf } from '@tallmo/domain/geo/geometry';
 import { viewOfBox, type CameraView, type Viewport } from '@tallmo/domain/maps/viewport';
-import type { PlanView } from '@tallmo/replica/view/planView';
+import type { PlanView } from '@tallmo/replica';
 import { useDeferredValue, useEffect, useMemo, useRef } from 'react';
 import { View } from 'react-native';
 import { AuthorityShapes } from '@/components/authority/AuthorityShapes';

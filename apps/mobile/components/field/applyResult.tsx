@@ -2,7 +2,7 @@ import { standUpdateOf, type PlotResult, type StandUpdate } from '@tallmo/domain
 import { formatMix } from '@tallmo/domain/figures';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { fieldLabel, transitionWords, wordedFields } from '@tallmo/domain/wording/fields';
-import type { Edit } from '@tallmo/replica/queue/edits';
+import type { Edit } from '@tallmo/replica';
 import { StyleSheet } from 'react-native';
 import { Card } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';

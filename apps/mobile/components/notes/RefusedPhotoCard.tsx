@@ -1,4 +1,4 @@
-import type { UnsentPhoto } from '@tallmo/replica/photos/outbox';
+import type { UnsentPhoto } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { useAction } from '@/components/kit/useAction';
 import { UnsentCard } from '@/components/sync/UnsentCard';

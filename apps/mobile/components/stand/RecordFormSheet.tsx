@@ -1,5 +1,5 @@
 import { kindOf, type Entity } from '@tallmo/domain/records/kinds';
-import type { Edit } from '@tallmo/replica/queue/edits';
+import type { Edit } from '@tallmo/replica';
 import { useState, type ReactNode } from 'react';
 import { Button, type ButtonKind } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';

@@ -3,8 +3,7 @@ import { boxOf, polygonsOf, type Boundary, type Box } from '@tallmo/domain/geo/g
 import { pictureOf } from '@tallmo/domain/maps/picture';
 import type { Values } from '@tallmo/domain/records/kinds';
 import type { TrackPoint } from '@tallmo/domain/records/track';
-import type { Conflict } from '@tallmo/replica/queue/conflicts';
-import type { PlanView } from '@tallmo/replica/view/planView';
+import type { Conflict, PlanView } from '@tallmo/replica';
 import type { Position } from 'geojson';
 import { useMemo } from 'react';
 import { View } from 'react-native';

@@ -1,4 +1,4 @@
-import type { Choice, Conflict } from '@tallmo/replica/queue/conflicts';
+import type { Choice, Conflict } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { Stack } from '@/components/kit/Stack';
 import { toast } from '@/components/kit/toast';

@@ -1,7 +1,7 @@
 import { faUser } from '@fortawesome/free-solid-svg-icons/faUser';
 import { faUsers } from '@fortawesome/free-solid-svg-icons/faUsers';
 import { fieldLabel, transitionWords } from '@tallmo/domain/wording/fields';
-import type { Conflict } from '@tallmo/replica/queue/conflicts';
+import type { Conflict } from '@tallmo/replica';
 import { Card } from '@/components/kit/Card';
 import { Row } from '@/components/kit/Row';
 import { Text } from '@/components/kit/Text';

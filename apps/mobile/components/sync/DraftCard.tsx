@@ -1,5 +1,5 @@
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
-import type { KeptDraft } from '@tallmo/replica/queue/waiting';
+import type { KeptDraft } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { usePlanEntry } from '@/stores/plans';
 import { replica } from '@/stores/replica';

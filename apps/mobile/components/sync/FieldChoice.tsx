@@ -1,7 +1,7 @@
 import { formatMix } from '@tallmo/domain/figures';
 import { SPECIES, SPECIES_LABELS, type SpeciesMix } from '@tallmo/domain/species';
 import { fieldLabel, quotedWords, valueWords } from '@tallmo/domain/wording/fields';
-import type { Conflict } from '@tallmo/replica/queue/conflicts';
+import type { Conflict } from '@tallmo/replica';
 import { View } from 'react-native';
 import { RadioMark } from '@/components/kit/RadioRows';
 import { ShareKey } from '@/components/kit/ShareBar';

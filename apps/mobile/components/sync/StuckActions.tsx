@@ -1,5 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
-import type { WaitingChange } from '@tallmo/replica/queue/waiting';
+import type { WaitingChange } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { choose } from '@/components/kit/dialog';
 import { useAction } from '@/components/kit/useAction';

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { describeChange } from '@tallmo/domain/wording/changes';
-import type { WaitingChange } from '@tallmo/replica/queue/waiting';
+import type { WaitingChange } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { useAction } from '@/components/kit/useAction';
 import { dotted, formatDateTime } from '@/helpers/format';

@@ -1,4 +1,4 @@
-import type { SyncStatus } from '@tallmo/replica/sync/syncer';
+import type { SyncStatus } from '@tallmo/replica';
 import { formatCount } from '@/helpers/format';
 
 const TROUBLES: Partial<Record<SyncStatus['outcome'], string>> = {

@@ -1,7 +1,7 @@
 import { faCloudArrowUp } from '@fortawesome/free-solid-svg-icons/faCloudArrowUp';
 import { faCodeCompare } from '@fortawesome/free-solid-svg-icons/faCodeCompare';
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
-import type { WaitingChange } from '@tallmo/replica/queue/waiting';
+import type { WaitingChange } from '@tallmo/replica';
 import type { ComponentProps } from 'react';
 import type { Tag } from '@/components/kit/Tag';
 

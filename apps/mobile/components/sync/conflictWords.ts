@@ -1,7 +1,7 @@
 import { kindOf } from '@tallmo/domain/records/kinds';
 import { recordName } from '@tallmo/domain/wording/changes';
 import { fieldLabel, quotedWords } from '@tallmo/domain/wording/fields';
-import type { Conflict } from '@tallmo/replica/queue/conflicts';
+import type { Conflict } from '@tallmo/replica';
 import { formatDateTime } from '@/helpers/format';
 import { replica$ } from '@/stores/replica';
 import { waiting$ } from '@/stores/sync';

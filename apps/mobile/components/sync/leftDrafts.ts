@@ -1,6 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import { recordName } from '@tallmo/domain/wording/changes';
-import type { KeptDraft } from '@tallmo/replica/queue/waiting';
+import type { KeptDraft } from '@tallmo/replica';
 import { navigationRef, showPlans } from '@/app/navigation';
 import { errand$ } from '@/components/notes/mapErrand';
 import { openForms$, routeOfForm, useDrafts } from '@/stores/drafts';

@@ -1,5 +1,5 @@
 import { describeChange } from '@tallmo/domain/wording/changes';
-import type { KeptDraft, WaitingChange } from '@tallmo/replica/queue/waiting';
+import type { KeptDraft, WaitingChange } from '@tallmo/replica';
 import dayjs from 'dayjs';
 import { dotted, isoDay } from '@/helpers/format';
 import type { TextFile } from '@/services/saveFile';

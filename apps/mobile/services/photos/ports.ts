@@ -1,5 +1,5 @@
 import type { AwaitedPhotos } from '@tallmo/domain/notes/photos';
-import type { PhotoPorts } from '@tallmo/replica/photos/ports';
+import type { PhotoPorts } from '@tallmo/replica';
 import { files } from '../files';
 import { http } from '../http';
 import { bearer } from '../httpClient';

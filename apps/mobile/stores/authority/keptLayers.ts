@@ -1,7 +1,6 @@
 import { observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
-import { Signal } from '@tallmo/replica/signal';
-import type { PlanView } from '@tallmo/replica/view/planView';
+import { Signal, type PlanView } from '@tallmo/replica';
 import { planView$ } from '../plan';
 import { plans$, type PlanEntry } from '../plans';
 import { replica, replica$ } from '../replica';

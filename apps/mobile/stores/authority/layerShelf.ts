@@ -2,7 +2,7 @@ import type { RegisteredArea } from '@tallmo/domain/authority/area';
 import type { NewOverlap } from '@tallmo/domain/authority/news';
 import type { Cells, Patch, Patches } from '@tallmo/domain/authority/patches';
 import type { Survey } from '@tallmo/domain/authority/survey';
-import type { Replica } from '@tallmo/replica/replica';
+import type { Replica } from '@tallmo/replica';
 
 /** The boxes that a plan needs. Its figures tell whether a closed plan has changed since. */
 export interface Reach {

@@ -1,5 +1,5 @@
 import { observe } from '@legendapp/state';
-import { coalesce } from '@tallmo/replica/sync/coalesce';
+import { coalesce } from '@tallmo/replica';
 import { useEffect } from 'react';
 import { AppState } from 'react-native';
 import { navigationRef } from '@/app/navigation';

@@ -1,7 +1,7 @@
 import type { Fields } from '@tallmo/domain/records/kinds';
 import type { SamplePlot } from '@tallmo/domain/records/samplePlot';
 import type { Stand } from '@tallmo/domain/records/stand';
-import type { Edit } from '@tallmo/replica/queue/edits';
+import type { Edit } from '@tallmo/replica';
 import { recordRef } from '../plan';
 import { replica } from '../replica';
 

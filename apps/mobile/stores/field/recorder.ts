@@ -1,7 +1,7 @@
 import type { Fix } from '@tallmo/domain/field/fix';
 import { takeFixes, type Recording } from '@tallmo/domain/field/recording';
 import type { TrackPoint } from '@tallmo/domain/records/track';
-import type { Replica } from '@tallmo/replica/replica';
+import type { Replica } from '@tallmo/replica';
 import pLimit from 'p-limit';
 
 export interface LiveTrack {

@@ -2,7 +2,7 @@ import { observable, observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import type { Fix } from '@tallmo/domain/field/fix';
 import { newRecording, withStatus, type Recording } from '@tallmo/domain/field/recording';
-import { coalesce } from '@tallmo/replica/sync/coalesce';
+import { coalesce } from '@tallmo/replica';
 import { errorMessage } from '@/services/httpClient';
 import { askToNotify, startTrackUpdates, stopTrackUpdates } from '@/services/location/trackUpdates';
 import { addAccountPart } from '../account';

@@ -1,5 +1,5 @@
 import type { Basemap } from '@tallmo/domain/maps/basemaps';
-import type { Replica } from '@tallmo/replica/replica';
+import type { Replica } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { fetchBasemaps } from '@/services/tiles';
 import { snapshot } from '../snapshot';

@@ -8,7 +8,7 @@ import {
   type Padding,
   type Viewport,
 } from '@tallmo/domain/maps/viewport';
-import { Signal } from '@tallmo/replica/signal';
+import { Signal } from '@tallmo/replica';
 import type { Canvas } from '@/components/map/canvas';
 import { CAMERA_MS, HOME_VIEW, mapZoom } from '@/constants/map';
 import { space } from '@/constants/theme';

@@ -5,8 +5,7 @@ import {
   siteClassOf,
   speciesClassOf,
 } from '@tallmo/domain/standClasses';
-import type { PlanView, ViewChange } from '@tallmo/replica/view/planView';
-import { standFeatures } from '@tallmo/replica/view/standFeatures';
+import { standFeatures, type PlanView, type ViewChange } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { useDeferredValue, useEffect, useState } from 'react';
 import { COLORED_THEMES, type ColoredTheme } from '@/constants/mapThemes';

@@ -1,7 +1,7 @@
 import { observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
-import { Signal } from '@tallmo/replica/signal';
+import { Signal } from '@tallmo/replica';
 import { planView$ } from '../plan';
 import { snapshot } from '../snapshot';
 

@@ -1,7 +1,7 @@
 import type { BasemapId } from '@tallmo/domain/maps/basemaps';
 import type { BasemapExtract } from '@tallmo/domain/maps/offlineArea';
 import type { TileCover } from '@tallmo/domain/maps/tileCover';
-import type { Replica } from '@tallmo/replica/replica';
+import type { Replica } from '@tallmo/replica';
 import { replica } from '../replica';
 import { snapshot } from '../snapshot';
 

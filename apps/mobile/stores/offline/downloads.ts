@@ -1,7 +1,6 @@
 import { observable } from '@legendapp/state';
 import { MAX_TILE_ZOOM } from '@tallmo/domain/maps/basemaps';
-import { retryDelayMs } from '@tallmo/replica/sync/backoff';
-import { coalesce } from '@tallmo/replica/sync/coalesce';
+import { coalesce, retryDelayMs } from '@tallmo/replica';
 import { files } from '@/services/files';
 import { replica } from '../replica';
 import { areaOf, areas$, changeArea, forgetArea, saveArea, tilePath } from './areas';

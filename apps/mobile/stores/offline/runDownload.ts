@@ -1,6 +1,6 @@
 import { totalEstimate } from '@tallmo/domain/maps/offlineArea';
 import { sumOf } from '@tallmo/domain/sumOf';
-import { ReplicaError } from '@tallmo/replica/errors';
+import { ReplicaError } from '@tallmo/replica';
 import { errorMessage } from '@/services/http';
 import { gotNoAnswer } from '@/services/tiles';
 import { snapshot } from '../snapshot';

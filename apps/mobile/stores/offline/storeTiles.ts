@@ -1,7 +1,7 @@
 import { OFFLINE_BYTES, zoomLevels } from '@tallmo/domain/maps/offlineArea';
 import { columnsOf, tileCount, type TileCover } from '@tallmo/domain/maps/tileCover';
 import { sumOf } from '@tallmo/domain/sumOf';
-import { ReplicaError, STORAGE_FULL } from '@tallmo/replica/errors';
+import { ReplicaError, STORAGE_FULL } from '@tallmo/replica';
 import { files } from '@/services/files';
 import { fetchTile } from '@/services/tiles';
 import { tilePath, type OfflineArea, type StoredBasemap } from './areas';

@@ -1,7 +1,6 @@
 import { observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
-import type { Replica } from '@tallmo/replica/replica';
-import { coalesce } from '@tallmo/replica/sync/coalesce';
+import { coalesce, type Replica } from '@tallmo/replica';
 import { useEffect } from 'react';
 import { files } from '@/services/files';
 import { addAccountPart } from '../account';

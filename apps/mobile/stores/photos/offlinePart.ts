@@ -1,8 +1,7 @@
 import { observe } from '@legendapp/state';
 import { PHOTO_SIZES } from '@tallmo/domain/notes/photos';
 import { sumOf } from '@tallmo/domain/sumOf';
-import { photoFile } from '@tallmo/replica/photos/ports';
-import { retryDelayMs } from '@tallmo/replica/sync/backoff';
+import { photoFile, retryDelayMs } from '@tallmo/replica';
 import { files } from '@/services/files';
 import type { OfflinePart } from '../offline/offlinePart';
 import { replica$ } from '../replica';

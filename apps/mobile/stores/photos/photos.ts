@@ -1,11 +1,7 @@
 import { observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import { PHOTO_EDGES, PHOTO_SIZES } from '@tallmo/domain/notes/photos';
-import type { UnsentPhoto } from '@tallmo/replica/photos/outbox';
-import type { Photos } from '@tallmo/replica/photos/photos';
-import { photoPath } from '@tallmo/replica/photos/ports';
-import { STORAGE_FULL } from '@tallmo/replica/errors';
-import { Signal } from '@tallmo/replica/signal';
+import { photoPath, Signal, STORAGE_FULL, type Photos, type UnsentPhoto } from '@tallmo/replica';
 import { files } from '@/services/files';
 import { photoFolder, photoPorts } from '@/services/photos/ports';
 import type { Crop } from '@/services/photos/shrinking';

@@ -1,5 +1,5 @@
 import type { PhotoSize } from '@tallmo/domain/notes/photos';
-import { nextLookMs } from '@tallmo/replica/photos/downloads';
+import { nextLookMs } from '@tallmo/replica';
 import { useEffect, useState } from 'react';
 import { useTabShown } from '@/components/field/useTabShown';
 import { files } from '@/services/files';

@@ -3,8 +3,7 @@ import type { Stand } from '@tallmo/domain/records/stand';
 import { sortByNumber } from '@tallmo/domain/standOrder';
 import { registerCsv, type CsvDialect } from '@tallmo/domain/transfer/registerCsv';
 import { standProperties } from '@tallmo/domain/transfer/standProperties';
-import type { PlanView } from '@tallmo/replica/view/planView';
-import { standFeatures } from '@tallmo/replica/view/standFeatures';
+import { standFeatures, type PlanView } from '@tallmo/replica';
 import { saveFile } from '@/services/saveFile';
 
 export type ExportFormat = 'geojson' | CsvDialect;

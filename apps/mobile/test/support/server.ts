@@ -1,5 +1,5 @@
 import type { Change, ChangeResult, FeedEntry } from '@tallmo/domain/sync/wire';
-import type { Transport, TransportRequest } from '@tallmo/replica/ports';
+import type { Transport, TransportRequest } from '@tallmo/replica';
 import { USERS } from './northLot';
 
 export const blankServer = () => ({

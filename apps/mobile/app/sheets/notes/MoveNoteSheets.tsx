@@ -1,6 +1,6 @@
 import { wordsOf } from '@tallmo/domain/notes/inbox';
 import type { Note } from '@tallmo/domain/records/note';
-import type { Edit } from '@tallmo/replica/queue/edits';
+import type { Edit } from '@tallmo/replica';
 import { confirmOperation } from '@/components/authority/confirmOperation';
 import { Card } from '@/components/kit/Card';
 import { TextField } from '@/components/kit/TextField';

@@ -4,7 +4,7 @@ import { faRotateLeft } from '@fortawesome/free-solid-svg-icons/faRotateLeft';
 import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { tellHistory, type Happening } from '@tallmo/domain/history';
 import { wordedFields } from '@tallmo/domain/wording/fields';
-import type { WaitingChange } from '@tallmo/replica/queue/waiting';
+import type { WaitingChange } from '@tallmo/replica';
 import { useMemo } from 'react';
 import type { ScreenProps } from '@/app/navigation';
 import { Button } from '@/components/kit/Button';

@@ -1,5 +1,5 @@
 import { grouped } from '@tallmo/domain/values';
-import type { Conflict } from '@tallmo/replica/queue/conflicts';
+import type { Conflict } from '@tallmo/replica';
 import type { ScreenProps } from '@/app/navigation';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';

@@ -1,6 +1,6 @@
 import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import { faImage } from '@fortawesome/free-solid-svg-icons/faImage';
-import type { KeptDraft, WaitingChange } from '@tallmo/replica/queue/waiting';
+import type { KeptDraft, WaitingChange } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { EmptyState } from '@/components/kit/EmptyState';
 import { List } from '@/components/kit/List';
