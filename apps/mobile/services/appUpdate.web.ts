@@ -1,6 +1,5 @@
-import { observable, when } from '@legendapp/state';
+import { observable } from '@legendapp/state';
 import { Workbox } from 'workbox-window';
-import { session$ } from '@/stores/session';
 
 const CHECK_MS = 60 * 60_000;
 
@@ -13,9 +12,6 @@ let workbox: Workbox | undefined;
 export function startAppUpdates(): void {
   // Only an exported build has a worker, and only HTTPS or localhost may run one.
   if (__DEV__ || !('serviceWorker' in navigator)) return;
-
-  // A browser that is short of space may otherwise drop the database, unsent changes and all.
-  void when(session$, () => navigator.storage.persist());
 
   workbox = new Workbox('/sw.js');
   // On a slow device even the first version waits a moment, but it replaces nothing.

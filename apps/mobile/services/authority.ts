@@ -3,7 +3,7 @@ import type { Box } from '@tallmo/domain/geo/geometry';
 import { isAxiosError } from 'axios';
 import pLimit from 'p-limit';
 import type { z } from 'zod';
-import { http } from './http';
+import { http } from './httpClient';
 
 // A browser has six connections to the server. A hanging authority must leave some for sync.
 const inTurn = pLimit(3);

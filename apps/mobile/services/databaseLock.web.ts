@@ -13,4 +13,6 @@ export async function lockDatabase(onHeldElsewhere: () => void): Promise<void> {
     navigator.locks.request(LOCK, holdForGood).catch(reject);
   }).finally(() => clearTimeout(notice));
   held = true;
+  // A browser that is short of space may otherwise drop the database, unsent changes and all.
+  void navigator.storage.persist();
 }

@@ -1,6 +1,6 @@
 import { coalesce } from '@tallmo/replica';
 import { openDB, type DBSchema, type IDBPDatabase } from 'idb';
-import type { FileStore } from './fileStore';
+import type { FileStore } from './files';
 
 // Sizes are kept apart, so that a folder is listed without reading its files.
 interface Stored extends DBSchema {

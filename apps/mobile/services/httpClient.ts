@@ -8,6 +8,37 @@ export const createHttpClient = () => axios.create({ baseURL: serverUrl, timeout
 
 export const bearer = (token: string) => `Bearer ${token}`;
 
+/** Calls the server as whoever is signed in, unless the request brings its own Authorization. */
+export const http = createHttpClient();
+
+let signer: { token: string; onRefused(): Promise<void> } | undefined;
+
+/** Gives `http` its token, and what to do once the server refuses it. Undefined takes it away. */
+export const signRequests = (next: typeof signer) => void (signer = next);
+
+http.interceptors.request.use(
+  (request) => {
+    request.headers.set('Authorization', signer && bearer(signer.token), false);
+    return request;
+  },
+  null,
+  // The token is then that of the account which made the call, whoever signs in next.
+  { synchronous: true },
+);
+
+http.interceptors.response.use(null, async (error: unknown) => {
+  // A late answer to an earlier token says nothing of the present one.
+  if (
+    signer &&
+    isAxiosError(error) &&
+    error.response?.status === 401 &&
+    error.config?.headers.get('Authorization') === bearer(signer.token)
+  ) {
+    await signer.onRefused();
+  }
+  throw error;
+});
+
 /** What to tell the user about a failure. */
 export function errorMessage(error: unknown): string {
   if (!isAxiosError<Partial<ErrorReply> | null>(error)) {

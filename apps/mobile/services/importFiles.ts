@@ -9,7 +9,7 @@ import {
 } from '@tallmo/domain/transfer/wire';
 import type { AxiosRequestConfig } from 'axios';
 import { getDocumentAsync } from 'expo-document-picker';
-import { http } from './http';
+import { http } from './httpClient';
 
 export interface PickedFile {
   name: string;

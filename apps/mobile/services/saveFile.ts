@@ -1,5 +1,7 @@
 import { File, Paths } from 'expo-file-system';
+import { printToFileAsync } from 'expo-print';
 import { shareAsync } from 'expo-sharing';
+import { PAPER } from '@/constants/paper';
 
 export interface TextFile {
   /** With its extension. It may hold a plan's name as it was typed. */
@@ -8,8 +10,7 @@ export interface TextFile {
   mimeType: string;
 }
 
-/** For phones only: a browser has no share sheet. */
-export async function shareFile(name: string, contents: string | Uint8Array, mimeType: string) {
+async function shareFile(name: string, contents: string | Uint8Array, mimeType: string) {
   const file = new File(Paths.cache, name.replace(/[\\/:*?"<>|%#[\]\s]+/g, '-'));
   file.create({ overwrite: true });
   file.write(contents);
@@ -18,3 +19,14 @@ export async function shareFile(name: string, contents: string | Uint8Array, mim
 
 /** Hands a file to the user: through the share sheet on a phone, as a download in a browser. */
 export const saveFile = ({ name, text, mimeType }: TextFile) => shareFile(name, text, mimeType);
+
+/** Prints the HTML to a PDF, and hands that on through the share sheet. */
+export async function savePdf(html: string, name: string): Promise<void> {
+  const { width, height, margin } = PAPER;
+  // iOS takes its margins from here, and Android from the page's CSS.
+  const margins = { top: margin, right: margin, bottom: margin, left: margin };
+  const printed = new File((await printToFileAsync({ html, width, height, margins })).uri);
+  const bytes = await printed.bytes();
+  printed.delete();
+  await shareFile(`${name}.pdf`, bytes, 'application/pdf');
+}

@@ -4,7 +4,7 @@ import type {
   Organisation,
   OrganisationMember,
 } from '@tallmo/domain/sharing';
-import { http } from './http';
+import { http } from './httpClient';
 
 export interface Added {
   /** False if the address was a member already. Then no mail is due. */

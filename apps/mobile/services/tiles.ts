@@ -1,6 +1,7 @@
 import type { Basemap, BasemapId, Tile } from '@tallmo/domain/maps/basemaps';
 import { isAxiosError } from 'axios';
-import { http, serverUrl } from './http';
+import { http } from './httpClient';
+import { serverUrl } from './serverUrl';
 
 export const TILES_URL = `${serverUrl}/tiles`;
 

@@ -1,6 +1,6 @@
 import { observable } from '@legendapp/state';
 import { CryptoDigestAlgorithm, digestStringAsync } from 'expo-crypto';
-import { jotter } from '@/services/jotter';
+import { instantStorage } from '@/services/keyValue';
 import { addAccountPart } from './account';
 import type { FormRoute as Route } from './drafts';
 import { plans$ } from './plans';
@@ -26,12 +26,12 @@ interface Place {
   move?: number;
 }
 
-async function readJotted() {
-  return (JSON.parse(jotter.read(SHELF) ?? 'null') as Place | null) ?? undefined;
+async function readInstantCopy() {
+  return (JSON.parse(instantStorage.read(SHELF) ?? 'null') as Place | null) ?? undefined;
 }
 
-const jot = async (place: Place | undefined) =>
-  place ? jotter.write(SHELF, JSON.stringify(place)) : jotter.remove(SHELF);
+const setInstantCopy = async (place: Place | undefined) =>
+  place ? instantStorage.write(SHELF, JSON.stringify(place)) : instantStorage.remove(SHELF);
 
 /** The screens that were open when the app last ran, and a way to keep them current. */
 export async function loadPlace() {
@@ -41,18 +41,18 @@ export async function loadPlace() {
     CryptoDigestAlgorithm.SHA256,
     session$.peek()?.token ?? '',
   );
-  const [kept] = [await shelf.get('screens'), await readJotted().catch(ignore)]
+  const [kept] = [await shelf.get('screens'), await readInstantCopy().catch(ignore)]
     .filter((place): place is Place => place?.signIn === signIn)
     .sort((a, b) => (b.move ?? 0) - (a.move ?? 0));
   recentPlans$.set((await open.shelf<string[]>(SHELF).get('plans')) ?? []);
 
   let lastMove = kept?.move ?? 0;
-  // The database may be busy with a pull, so a jotted copy stands in until it has the place.
+  // The database may be busy with a pull, so an instant copy stands in until it has the place.
   async function keep(routes: Route[]) {
     const place = { signIn, routes, move: ++lastMove };
-    jot(place).catch(ignore);
+    setInstantCopy(place).catch(ignore);
     await shelf.put('screens', place);
-    if (place.move === lastMove) await jot(undefined);
+    if (place.move === lastMove) await setInstantCopy(undefined);
   }
 
   return {
@@ -63,11 +63,11 @@ export async function loadPlace() {
 }
 
 export async function forgetPlace(): Promise<void> {
-  await jot(undefined).catch(ignore);
+  await setInstantCopy(undefined).catch(ignore);
   await replica$.peek()?.shelf(SHELF).remove('screens');
 }
 
-addAccountPart({ erase: () => jot(undefined).catch(ignore) });
+addAccountPart({ erase: () => setInstantCopy(undefined).catch(ignore) });
 
 export function markPlanRecent(planId: string): void {
   const ids = [...new Set([planId, ...recentPlans$.peek()])].slice(0, RECENT_PLANS);

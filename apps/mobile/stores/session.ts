@@ -1,8 +1,8 @@
 import { observable } from '@legendapp/state';
-import { errorMessage } from '@/services/httpClient';
+import { errorMessage, signRequests } from '@/services/httpClient';
 import { logIn, resumeLogin, type Session } from '@/services/signIn/login';
 import { deleteAccountOf, retireToken, revokeRetiredTokens } from '@/services/signIn/revocation';
-import { tokenVault } from '@/services/tokenVault';
+import { tokenVault } from '@/services/keyValue';
 
 export type { Session };
 
@@ -12,6 +12,10 @@ export const session$ = observable<Session | null>(null);
 
 /** Why the user is back at sign-in, when they did not choose to be. */
 export const signInNotice$ = observable<string | null>(null);
+
+session$.onChange(({ value }) =>
+  signRequests(value ? { token: value.token, onRefused: expireSession } : undefined),
+);
 
 async function adopt(session: Session | null) {
   if (!session) return;

@@ -5,7 +5,7 @@ import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { AxiosError } from 'axios';
 import { confirmOperation } from '@/components/authority/confirmOperation';
 import { MapView } from '@/components/map/MapView';
-import { http } from '@/services/http';
+import { http } from '@/services/httpClient';
 import { offlinePart } from '@/stores/authority/offlinePart';
 import { planView$ } from '@/stores/plan';
 import { plans$ } from '@/stores/plans';

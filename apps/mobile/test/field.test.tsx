@@ -1,6 +1,7 @@
 import { act, screen, waitFor, within } from '@testing-library/react-native';
 import { Linking } from 'react-native';
-import '@/services/trackTask';
+import { onTrackFixes } from '@/services/location/trackUpdates';
+import { recordFixes } from '@/stores/field/track';
 import { access$ } from '@/stores/field/locationAccess';
 import { toolTapped } from '@/stores/map/tools';
 import { replica } from '@/stores/replica';
@@ -8,6 +9,8 @@ import squares from '../../../dev/data/true-squares.json';
 import { navigate, press, renderPlan, renderSheet, type } from './support/app';
 import { blankPhone, locationAt, phone, runTask } from './support/location';
 import { feedEntry, RECORDS, standId, USERS } from './support/northLot';
+
+onTrackFixes(recordFixes);
 
 const HECTARE = squares[6]!.ring as [number, number][];
 

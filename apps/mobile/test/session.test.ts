@@ -3,7 +3,7 @@ import { setImmediate as settle } from 'node:timers/promises';
 import NetInfo, { type NetInfoState } from '@react-native-community/netinfo';
 import * as Linking from 'expo-linking';
 import * as WebBrowser from 'expo-web-browser';
-import { errorMessage, http } from '@/services/http';
+import { errorMessage, http } from '@/services/httpClient';
 import {
   endSession,
   expireSession,

@@ -1,5 +1,5 @@
 import { fireEvent, screen } from '@testing-library/react-native';
-import { http } from '@/services/http';
+import { http } from '@/services/httpClient';
 import { press, renderPlan } from './support/app';
 import { PLAN_ID, USERS } from './support/northLot';
 

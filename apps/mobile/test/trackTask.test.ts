@@ -26,7 +26,9 @@ async function startProcess(updates: unknown, signedIn: boolean) {
   if (signedIn) {
     await require('expo-secure-store').setItemAsync('tallmo.session', JSON.stringify(SESSION));
   }
-  require('@/services/trackTask');
+  require('@/services/location/trackUpdates').onTrackFixes(
+    require('@/stores/field/track').recordFixes,
+  );
   return {
     phone,
     runTask,

@@ -1,6 +1,6 @@
 import type { ImportPreview } from '@tallmo/domain/transfer/wire';
 import { act, screen, waitFor } from '@testing-library/react-native';
-import { http } from '@/services/http';
+import { http } from '@/services/httpClient';
 import { saveFile } from '@/services/saveFile';
 import { toolTapped } from '@/stores/map/tools';
 import { replica } from '@/stores/replica';

@@ -1,6 +1,8 @@
 import * as Location from 'expo-location';
 import { Linking } from 'react-native';
-import type { Access, Stop } from './access';
+import type { Stop } from './sensors';
+
+export type Access = 'unasked' | 'granted' | 'denied';
 
 const accessOf = ({ granted, canAskAgain }: Location.PermissionResponse): Access =>
   granted ? 'granted' : canAskAgain ? 'unasked' : 'denied';

@@ -1,4 +1,5 @@
-import type { Access, Stop } from './access';
+import type { Access } from './permission';
+import type { Stop } from './sensors';
 
 /** Enough to raise the browser's question. The fix itself is left to the watch. */
 const ASK = { maximumAge: Infinity, timeout: 1_000 };

@@ -1,6 +1,8 @@
 import type { Fix } from '@tallmo/domain/field/fix';
 import * as Location from 'expo-location';
-import type { Stop } from './access';
+
+/** Ends a watch. */
+export type Stop = () => void;
 
 export const EVERY_SECOND = {
   accuracy: Location.Accuracy.Highest,

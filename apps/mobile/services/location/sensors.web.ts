@@ -1,5 +1,5 @@
 import { STALE_AFTER_MS, type Fix } from '@tallmo/domain/field/fix';
-import type { Stop } from './access';
+import type { Stop } from './sensors';
 
 // expo-location's web watch drops errors, so the browser is asked directly. All listeners share
 // one watch, since a second one hears nothing until the position changes.

@@ -1,6 +1,5 @@
 import type { Fix } from '@tallmo/domain/field/fix';
-import type { Stop } from './access';
-import { watchFixes } from './sensors';
+import { watchFixes, type Stop } from './sensors';
 
 export const RECORDS_IN_BACKGROUND = false;
 

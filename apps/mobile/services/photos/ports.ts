@@ -1,8 +1,7 @@
 import type { AwaitedPhotos } from '@tallmo/domain/notes/photos';
 import type { PhotoPorts } from '@tallmo/replica';
 import { files } from '../files';
-import { http } from '../http';
-import { bearer } from '../httpClient';
+import { bearer, http } from '../httpClient';
 
 /** Long enough for a photo to cross a 2G link. */
 const TRANSFER_MS = 5 * 60_000;

@@ -1,6 +1,6 @@
 import * as Crypto from 'expo-crypto';
 import { createHttpClient } from '../httpClient';
-import { tokenVault } from '../tokenVault';
+import { tokenVault } from '../keyValue';
 import { returnAddress, takeLaunchAddress, visitLoginPage } from './browser';
 
 export interface Session {

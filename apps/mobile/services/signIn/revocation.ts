@@ -1,7 +1,7 @@
 import NetInfo from '@react-native-community/netinfo';
 import { AppState } from 'react-native';
 import { bearer, createHttpClient } from '../httpClient';
-import { tokenVault } from '../tokenVault';
+import { tokenVault } from '../keyValue';
 
 const RETIRED_KEY = 'tallmo.retired';
 

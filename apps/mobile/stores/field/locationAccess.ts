@@ -2,8 +2,7 @@ import { observable } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import { useEffect, useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
-import type { Access } from '@/services/location/access';
-import { askAccess, onAccessChange, readAccess } from '@/services/location/permission';
+import { askAccess, onAccessChange, readAccess, type Access } from '@/services/location/permission';
 
 /** Undefined until the system has answered. */
 export const access$ = observable<Access | undefined>(undefined);

@@ -1,7 +1,7 @@
 import { totalEstimate } from '@tallmo/domain/maps/offlineArea';
 import { sumOf } from '@tallmo/domain/sumOf';
 import { ReplicaError } from '@tallmo/replica';
-import { errorMessage } from '@/services/http';
+import { errorMessage } from '@/services/httpClient';
 import { gotNoAnswer } from '@/services/tiles';
 import { snapshot } from '../snapshot';
 import { isOffline } from '../sync';

@@ -1,6 +1,6 @@
 import type { FileRole, ImportOptions, ImportPreview } from '@tallmo/domain/transfer/wire';
 import { useEffect, useState } from 'react';
-import { errorMessage } from '@/services/http';
+import { errorMessage } from '@/services/httpClient';
 import {
   requestImport,
   requestPreview,

@@ -13,7 +13,7 @@ import { AreaContents } from '@/components/offline/AreaContents';
 import { OfflineStatusRow } from '@/components/offline/OfflineRow';
 import { RemoveDownload } from '@/components/offline/RemoveDownload';
 import { formatBytes } from '@/helpers/format';
-import { errorMessage } from '@/services/http';
+import { errorMessage } from '@/services/httpClient';
 import { startDownload } from '@/stores/offline/downloads';
 import { useArea, usePartStatuses } from '@/stores/offline/offlineState';
 import { sumOfParts } from '@/stores/offline/parts';

@@ -15,7 +15,7 @@ import { TableHead, TableLine } from '@/components/reports/TableParts';
 import { isoDay } from '@/helpers/format';
 import { pause } from '@/helpers/pause';
 import { reportHtml } from '@/helpers/reports/html';
-import { savePdf } from '@/services/savePdf';
+import { savePdf } from '@/services/saveFile';
 import { useReport } from '@/stores/reports';
 
 interface Item {

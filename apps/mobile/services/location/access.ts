@@ -1,4 +1,0 @@
-export type Access = 'unasked' | 'granted' | 'denied';
-
-/** Ends a watch. */
-export type Stop = () => void;
