@@ -1,7 +1,7 @@
-import { formatDate } from '@tallmo/domain/wording/dates';
+import { formatDate } from '@tallmo/domain/figures';
 import dayjs, { type ConfigType as Moment } from 'dayjs';
 
-export { formatCount } from '@tallmo/domain/wording/counts';
+export { formatCount } from '@tallmo/domain/figures';
 export { formatDate };
 
 /** "2027-01-05", as records keep a day. With no argument, today. */

@@ -1,9 +1,8 @@
 import { extentOf, polygonsOf } from '@tallmo/domain/geo/geometry';
-import { groupBy } from '@tallmo/domain/groupBy';
+import { groupBy, sumOf } from '@tallmo/domain/lists';
 import { pictureOf } from '@tallmo/domain/maps/picture';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { mainSpecies, type Species } from '@tallmo/domain/species';
-import { sumOf } from '@tallmo/domain/sumOf';
 import type { PlanView } from '@tallmo/replica';
 
 export const OUTLINE_SIDE = 120;

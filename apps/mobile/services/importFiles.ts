@@ -1,5 +1,5 @@
 import { LIMITS } from '@tallmo/domain/limits';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { sumOf } from '@tallmo/domain/lists';
 import {
   FILE_ROLES,
   IMPORT_TOO_LARGE,

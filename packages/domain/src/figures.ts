@@ -1,3 +1,4 @@
+import dayjs, { type ConfigType } from 'dayjs';
 import type { LonLat } from './geo/geometry';
 import type { Checked } from './records/checkPayload';
 import { SPECIES, type SpeciesMix } from './species';
@@ -11,6 +12,13 @@ export function formatNumber(value: number, decimals = 0): string {
   const digits = grouped(Number(wholePart)) + (fraction ? `.${fraction}` : '');
   return value < 0 && /[1-9]/.test(digits) ? `-${digits}` : digits;
 }
+
+/** "1 stand" or "5,000 stands" */
+export const formatCount = (count: number, one: string, many = `${one}s`) =>
+  `${grouped(count)} ${count === 1 ? one : many}`;
+
+/** "5 Jan 2027" */
+export const formatDate = (moment: ConfigType) => dayjs(moment).format('D MMM YYYY');
 
 export const formatArea = (ha: number | null) =>
   ha === null ? UNKNOWN : `${formatNumber(ha, 2)} ha`;

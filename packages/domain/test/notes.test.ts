@@ -3,7 +3,7 @@ import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
 import { boundaryFigures } from '../src/geo/boundaryFigures';
 import { standAt } from '../src/field/wayfinding';
-import { newestFirst } from '../src/newestFirst';
+import { newestFirst } from '../src/lists';
 import { searchNotes } from '../src/notes/inbox';
 import { pictureKeysOf } from '../src/notes/photos';
 import { anchorOf, nearestStands, placeFigure, shapeFrom } from '../src/notes/place';

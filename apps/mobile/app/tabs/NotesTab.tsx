@@ -4,7 +4,7 @@ import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyin
 import { faNoteSticky } from '@fortawesome/free-solid-svg-icons/faNoteSticky';
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { useNavigation } from '@react-navigation/native';
-import { newestFirst } from '@tallmo/domain/newestFirst';
+import { newestFirst } from '@tallmo/domain/lists';
 import { NOTE_FILTERS, searchNotes, type NoteFilter } from '@tallmo/domain/notes/inbox';
 import type { Note } from '@tallmo/domain/records/note';
 import { grouped } from '@tallmo/domain/values';

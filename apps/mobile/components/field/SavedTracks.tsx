@@ -3,7 +3,7 @@ import { faRoute } from '@fortawesome/free-solid-svg-icons/faRoute';
 import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
 import { formatArea, formatLength } from '@tallmo/domain/figures';
-import { newestFirst } from '@tallmo/domain/newestFirst';
+import { newestFirst } from '@tallmo/domain/lists';
 import { useState } from 'react';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';

@@ -2,7 +2,7 @@ import { faCalculator } from '@fortawesome/free-solid-svg-icons/faCalculator';
 import { faCircleDot } from '@fortawesome/free-solid-svg-icons/faCircleDot';
 import { useNavigation } from '@react-navigation/native';
 import { meanOfPlots, plotResult } from '@tallmo/domain/field/plots';
-import { newestFirst } from '@tallmo/domain/newestFirst';
+import { newestFirst } from '@tallmo/domain/lists';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';

@@ -1,6 +1,6 @@
 import { UNKNOWN } from '@tallmo/domain/figures';
 import type { Note } from '@tallmo/domain/records/note';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { sumOf } from '@tallmo/domain/lists';
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Stack } from '@/components/kit/Stack';

@@ -1,6 +1,6 @@
 import { faComment } from '@fortawesome/free-solid-svg-icons/faComment';
 import { useNavigation } from '@react-navigation/native';
-import { newestFirst } from '@tallmo/domain/newestFirst';
+import { newestFirst } from '@tallmo/domain/lists';
 import { memo } from 'react';
 import { Card } from '@/components/kit/Card';
 import { Row } from '@/components/kit/Row';

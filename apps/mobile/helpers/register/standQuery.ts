@@ -1,4 +1,4 @@
-import { groupBy } from '@tallmo/domain/groupBy';
+import { groupBy } from '@tallmo/domain/lists';
 import { proposalsOf } from '@tallmo/domain/proposals';
 import type { Operation, OperationType } from '@tallmo/domain/records/operation';
 import type { GoalClass, Stand } from '@tallmo/domain/records/stand';

@@ -1,7 +1,7 @@
 import type { MapDrawing } from '@tallmo/domain/reports/mapDrawing';
 import { SHEET } from '@tallmo/domain/reports/mapSheets';
 import type { Column, Line, Table } from '@tallmo/domain/reports/report';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { sumOf } from '@tallmo/domain/lists';
 import text from 'escape-html';
 import { mapStroke, PAPER } from '@/constants/paper';
 import { themes } from '@/constants/theme';

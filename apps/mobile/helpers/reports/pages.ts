@@ -1,5 +1,5 @@
 import type { Line, Table } from '@tallmo/domain/reports/report';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { sumOf } from '@tallmo/domain/lists';
 
 /*
  * WebKit, which prints on iOS, does not repeat a table's heading on a new page. So the pages are

@@ -1,6 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import { storableBasemaps } from '@tallmo/domain/maps/offlineArea';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { sumOf } from '@tallmo/domain/lists';
 import { useEffect, useState } from 'react';
 import { formatCount } from '@/helpers/format';
 import { basemaps$ } from '../map/basemaps';

@@ -1,5 +1,5 @@
 import { observable } from '@legendapp/state';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { sumOf } from '@tallmo/domain/lists';
 import { offlinePart as authority } from '../authority/offlinePart';
 import { offlinePart as photos } from '../photos/offlinePart';
 import type { PlanEntry } from '../plans';

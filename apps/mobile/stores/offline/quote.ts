@@ -1,7 +1,7 @@
 import type { Basemap } from '@tallmo/domain/maps/basemaps';
 import { fitExtracts, offlineCover, storableBasemaps } from '@tallmo/domain/maps/offlineArea';
 import { coverAt, sampleTiles, type TileCover } from '@tallmo/domain/maps/tileCover';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { sumOf } from '@tallmo/domain/lists';
 import { ReplicaError } from '@tallmo/replica';
 import { SYNC_TROUBLE } from '@/constants/syncTrouble';
 import { files } from '@/services/files';

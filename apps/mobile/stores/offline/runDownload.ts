@@ -1,5 +1,5 @@
 import { totalEstimate } from '@tallmo/domain/maps/offlineArea';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { sumOf } from '@tallmo/domain/lists';
 import { ReplicaError } from '@tallmo/replica';
 import { errorMessage } from '@/services/httpClient';
 import { gotNoAnswer } from '@/services/tiles';

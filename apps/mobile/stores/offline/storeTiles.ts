@@ -1,6 +1,6 @@
 import { OFFLINE_BYTES, zoomLevels } from '@tallmo/domain/maps/offlineArea';
 import { columnsOf, tileCount, type TileCover } from '@tallmo/domain/maps/tileCover';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { sumOf } from '@tallmo/domain/lists';
 import { ReplicaError, STORAGE_FULL } from '@tallmo/replica';
 import { files } from '@/services/files';
 import { fetchTile } from '@/services/tiles';

@@ -1,6 +1,6 @@
 import { observe } from '@legendapp/state';
 import { PHOTO_SIZES } from '@tallmo/domain/notes/photos';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { sumOf } from '@tallmo/domain/lists';
 import { photoFile, retryDelayMs } from '@tallmo/replica';
 import { files } from '@/services/files';
 import type { OfflinePart } from '../offline/offlinePart';

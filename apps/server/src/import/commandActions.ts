@@ -1,9 +1,8 @@
 import { pipeline } from 'node:stream/promises';
-import { formatArea } from '@tallmo/domain/figures';
+import { formatArea, formatCount } from '@tallmo/domain/figures';
 import { IMPORT_FIELDS } from '@tallmo/domain/transfer/importFields';
 import { standProperties } from '@tallmo/domain/transfer/standProperties';
 import type { ColumnChoice } from '@tallmo/domain/transfer/wire';
-import { formatCount } from '@tallmo/domain/wording/counts';
 import { commandRefusal, withHint, withPlanFile, type PlanFileOptions } from './planFile';
 import { matchName } from './reader/columnNames';
 import { readInThread } from './readInThread';

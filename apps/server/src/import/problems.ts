@@ -1,7 +1,7 @@
 import { inspect } from 'node:util';
 import type { Problem } from '@tallmo/domain/transfer/wire';
 import { grouped } from '@tallmo/domain/values';
-import { formatCount } from '@tallmo/domain/wording/counts';
+import { formatCount } from '@tallmo/domain/figures';
 
 /** A problem that ends the reading. */
 export class Refusal extends Error {

@@ -4,7 +4,7 @@ import { TOO_MANY_POINTS, type LonLat } from '../geo/geometry';
 import { cut, spotAt, toLonLat, toSpots } from '../geo/grid';
 import { enclose } from '../geo/rings';
 import { LIMITS } from '../limits';
-import { sumOf } from '../sumOf';
+import { sumOf } from '../lists';
 import { boundaryOf, edgeMiddle, ringAt, ringsOf, type Outline, type RingPlace } from './outline';
 import { kindOfRing } from './ringEdits';
 import { isOnEdge } from './snapping';

@@ -1,7 +1,7 @@
 import type { SamplePlot } from '../records/samplePlot';
 import type { StandFields } from '../records/stand';
 import { mixFromAmounts, mixOf, mixTotal, type SpeciesMix } from '../species';
-import { sumOf } from '../sumOf';
+import { sumOf } from '../lists';
 
 /** The first gives 100 m². */
 export const PLOT_RADII_M = [5.64, 10] as const;

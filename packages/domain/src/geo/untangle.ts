@@ -1,4 +1,4 @@
-import { sumOf } from '../sumOf';
+import { sumOf } from '../lists';
 import { squeezeAt } from './geometry';
 import { cut, spotAt, turn, type Spot } from './grid';
 

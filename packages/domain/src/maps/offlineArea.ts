@@ -1,5 +1,5 @@
 import type { Box } from '../geo/geometry';
-import { sumOf } from '../sumOf';
+import { sumOf } from '../lists';
 import type { Basemap } from './basemaps';
 import { coverAround, coverAt, holdsBox, tileCount, type TileCover } from './tileCover';
 

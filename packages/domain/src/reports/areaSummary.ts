@@ -1,9 +1,8 @@
 import { UNKNOWN } from '../figures';
-import { groupBy } from '../groupBy';
+import { groupBy, sumOf } from '../lists';
 import { GOAL_CLASS_MEANINGS, GOAL_CLASSES, type Stand } from '../records/stand';
 import { SPECIES, SPECIES_LABELS } from '../species';
 import { AGE_CLASS_LABELS, ageClassOf, type AgeClass } from '../standClasses';
-import { sumOf } from '../sumOf';
 import {
   AREA,
   cell,

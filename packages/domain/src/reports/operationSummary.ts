@@ -1,5 +1,5 @@
 import { formatArea } from '../figures';
-import { groupBy } from '../groupBy';
+import { groupBy, sumOf } from '../lists';
 import {
   OPERATION_LABELS,
   OPERATION_TYPES,
@@ -8,7 +8,6 @@ import {
 } from '../records/operation';
 import type { Stand } from '../records/stand';
 import { sortByNumber } from '../standOrder';
-import { sumOf } from '../sumOf';
 import { grouped } from '../values';
 import { AREA, cell, STANDS, type ReportBody, type ReportSource, type Table } from './report';
 import { totalArea } from './totals';

@@ -1,13 +1,10 @@
 import { oldest, overlapWords, type Protection } from '../authority/protection';
-import { formatMix, UNKNOWN } from '../figures';
-import { groupBy } from '../groupBy';
+import { formatCount, formatDate, formatMix, UNKNOWN } from '../figures';
+import { groupBy, sumOf } from '../lists';
 import { proposalsOf, proposalWords } from '../proposals';
 import type { Operation } from '../records/operation';
 import type { Stand } from '../records/stand';
 import { sortByNumber } from '../standOrder';
-import { sumOf } from '../sumOf';
-import { formatCount } from '../wording/counts';
-import { formatDate } from '../wording/dates';
 import { divideIntoSheets } from './mapSheets';
 import {
   AREA,

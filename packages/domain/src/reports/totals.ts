@@ -1,8 +1,7 @@
-import { formatArea, formatQuantity, formatVolume } from '../figures';
+import { formatArea, formatCount, formatQuantity, formatVolume } from '../figures';
 import type { Stand } from '../records/stand';
-import { sumOf } from '../sumOf';
+import { sumOf } from '../lists';
 import { grouped } from '../values';
-import { formatCount } from '../wording/counts';
 
 export const volumeOf = ({ volumeM3Ha, areaHa }: Pick<Stand, 'volumeM3Ha' | 'areaHa'>) =>
   volumeM3Ha === null ? null : volumeM3Ha * areaHa;

@@ -1,9 +1,15 @@
-import { formatArea, formatLength, formatMix, formatQuantity, UNKNOWN } from '../figures';
+import {
+  formatArea,
+  formatCount,
+  formatDate,
+  formatLength,
+  formatMix,
+  formatQuantity,
+  UNKNOWN,
+} from '../figures';
 import type { Shape } from '../geo/geometry';
 import { kindOf, type Entity, type Fields, type Values } from '../records/kinds';
 import { SPECIES_LABELS, type SpeciesMix } from '../species';
-import { formatCount } from './counts';
-import { formatDate } from './dates';
 
 type Plot = Fields<'samplePlot'>;
 

@@ -1,4 +1,4 @@
-import { groupBy } from '@tallmo/domain/groupBy';
+import { groupBy } from '@tallmo/domain/lists';
 import { keyOf } from '@tallmo/domain/records/kinds';
 import type { Transaction } from '../storage/database';
 import { upsertRows } from '../storage/rows';

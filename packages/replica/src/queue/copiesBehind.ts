@@ -1,4 +1,4 @@
-import { groupBy } from '@tallmo/domain/groupBy';
+import { groupBy } from '@tallmo/domain/lists';
 import { readCopies, type Copy } from '../storage/copies';
 import type { Reader } from '../storage/rows';
 import { readShape, SHAPE_FIELD } from '../storage/shapes';

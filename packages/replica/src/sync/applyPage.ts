@@ -1,4 +1,4 @@
-import { groupBy } from '@tallmo/domain/groupBy';
+import { groupBy } from '@tallmo/domain/lists';
 import { ENTITIES } from '@tallmo/domain/records/kinds';
 import type { PullReply } from '@tallmo/domain/sync/wire';
 import { mergeEntries, removeUnconfirmed, type Merged } from '../storage/copies';

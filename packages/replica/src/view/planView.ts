@@ -1,5 +1,5 @@
 import type { Boundary } from '@tallmo/domain/geo/geometry';
-import { groupBy } from '@tallmo/domain/groupBy';
+import { groupBy } from '@tallmo/domain/lists';
 import {
   ENTITIES,
   STAND_CHILDREN,

@@ -1,5 +1,5 @@
 import assert from 'node:assert/strict';
-import { groupBy } from '@tallmo/domain/groupBy';
+import { groupBy } from '@tallmo/domain/lists';
 import { pull } from '../../../../apps/server/test/support/plans';
 import { marksIn } from './witness';
 

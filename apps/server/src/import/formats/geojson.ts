@@ -1,13 +1,20 @@
 import { stat } from 'node:fs/promises';
 import { LIMITS } from '@tallmo/domain/limits';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { sumOf } from '@tallmo/domain/lists';
 import { z } from 'zod';
 import { textFrom } from '../../textFrom';
 import { damaged, Refusal } from '../problems';
 import { fileBytes, type Span } from './fileBytes';
 import { findPieces, pieceAt, type Piece } from './jsonPieces';
-import { limitColumns, limitPoints, limitStands, tooManyPoints } from './table';
-import type { Layer, Row, SourceFile } from './table';
+import {
+  limitColumns,
+  limitPoints,
+  limitStands,
+  tooManyPoints,
+  type Layer,
+  type Row,
+  type SourceFile,
+} from './table';
 import { withNarrowText } from './text';
 
 /** Room for the most points that a boundary can have, however widely they are indented. */

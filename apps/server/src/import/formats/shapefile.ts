@@ -1,14 +1,20 @@
 import { statSync } from 'node:fs';
 import { polygonsOf, type Boundary } from '@tallmo/domain/geo/geometry';
 import { LIMITS } from '@tallmo/domain/limits';
-import { formatCount } from '@tallmo/domain/wording/counts';
+import { formatCount } from '@tallmo/domain/figures';
 import type { Geometry, MultiLineString, Position } from 'geojson';
 import { parseShp } from 'shpjs';
 import { damaged, type Problems } from '../problems';
 import { readDbf } from './dbf';
 import { fileBytes, type FileBytes, type Span } from './fileBytes';
-import { limitStands, MAX_SHAPE_BYTES, tooManyPoints } from './table';
-import type { Layer, LayerChoice, SourceFile } from './table';
+import {
+  limitStands,
+  MAX_SHAPE_BYTES,
+  tooManyPoints,
+  type Layer,
+  type LayerChoice,
+  type SourceFile,
+} from './table';
 import { readShortText } from './text';
 
 const HEADER = { bytes: 100, fileCode: 9994, lengthAt: 24, typeAt: 32 };

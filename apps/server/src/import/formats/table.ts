@@ -1,6 +1,6 @@
 import { TOO_MANY_POINTS } from '@tallmo/domain/geo/geometry';
 import { LIMITS } from '@tallmo/domain/limits';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { sumOf } from '@tallmo/domain/lists';
 import { grouped } from '@tallmo/domain/values';
 import { Refusal } from '../problems';
 

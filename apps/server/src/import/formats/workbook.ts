@@ -1,7 +1,6 @@
 import { statSync } from 'node:fs';
 import { readFile } from 'node:fs/promises';
-import { groupBy } from '@tallmo/domain/groupBy';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { groupBy, sumOf } from '@tallmo/domain/lists';
 import readSheets from 'read-excel-file/universal';
 import { blame, Refusal, type Problems } from '../problems';
 import { streamOf } from './fileBytes';

@@ -5,7 +5,7 @@ import { PassThrough } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
 import { crc32, createInflateRaw } from 'node:zlib';
 import { LIMITS } from '@tallmo/domain/limits';
-import { sumOf } from '@tallmo/domain/sumOf';
+import { sumOf } from '@tallmo/domain/lists';
 import { grouped } from '@tallmo/domain/values';
 import yauzl, { type Entry, type ZipFile } from 'yauzl';
 import { blame, damaged, Refusal } from '../problems';

@@ -1,4 +1,4 @@
-import { groupBy } from '@tallmo/domain/groupBy';
+import { groupBy } from '@tallmo/domain/lists';
 import { IMPORT_FIELD_LABELS } from '@tallmo/domain/transfer/importFields';
 import { isDeepStrictEqual } from 'node:util';
 import { distinctNames, type Row } from '../formats/table';

@@ -1,4 +1,4 @@
-import { groupBy } from '@tallmo/domain/groupBy';
+import { groupBy } from '@tallmo/domain/lists';
 import {
   mixFromAmounts,
   mixOf,

@@ -1,6 +1,6 @@
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { packBoundary } from '@tallmo/domain/geo/packing';
-import { groupBy } from '@tallmo/domain/groupBy';
+import { groupBy } from '@tallmo/domain/lists';
 import { ENTITIES, type Entity, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
 import type { Queryable } from '../../db/pool';
 import { sentRows, type SentColumn } from '../../db/sentRows';

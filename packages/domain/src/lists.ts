@@ -1,0 +1,25 @@
+/** `Map.groupBy`, which neither Node 20 nor Hermes has. */
+export function groupBy<Item, Key>(items: Iterable<Item>, keyOf: (item: Item) => Key) {
+  const groups = new Map<Key, Item[]>();
+  for (const item of items) {
+    const key = keyOf(item);
+    const group = groups.get(key);
+    if (group) group.push(item);
+    else groups.set(key, [item]);
+  }
+  return groups;
+}
+
+/** An unknown value counts as nothing. */
+export const sumOf = <Item>(
+  items: readonly Item[],
+  valueOf: (item: Item) => number | null | undefined,
+) => items.reduce((sum, item) => sum + (valueOf(item) ?? 0), 0);
+
+const descending = (a: string, b: string) => (a < b ? 1 : a > b ? -1 : 0);
+
+/** Ties go by id, so that every device shows the same order. */
+export const newestFirst = <Item extends { id: string; createdAt: string }>(
+  records: readonly Item[],
+): Item[] =>
+  [...records].sort((a, b) => descending(a.createdAt, b.createdAt) || descending(a.id, b.id));
