@@ -20,7 +20,7 @@ const NO_FACTS = { proposed: new Map(), unsent: new Map(), overlapped: null };
 
 test('unknown values sort last in both directions, and ties keep number order', () => {
   const byAge = (descending: boolean) =>
-    numbersOf(sortStands(STANDS, { by: 'age', descending }, NO_FACTS));
+    numbersOf(sortStands(STANDS, { by: 'ageYears', descending }, NO_FACTS));
   expect(byAge(false)).toEqual(['2.12', '2', '12', '1']);
   expect(byAge(true)).toEqual(['2', '12', '2.12', '1']);
 });

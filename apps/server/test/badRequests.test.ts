@@ -109,7 +109,7 @@ function badCalls(scene) {
     .map(([entity, place, inPayload, value]) => {
       const sent = change(scene.planId, entity, scene.ids[entity], 1, {});
       const { createdAt: _decidesNothing, ...envelope } = sent;
-      const names = Object.keys(inPayload ? kindOf(entity as any).wording : envelope);
+      const names = Object.keys(inPayload ? kindOf(entity as any).fields : envelope);
       (inPayload ? sent.payload : sent)[names[place % names.length]!] = value;
       return ['POST', { path: '/sync/push', json: [sent] }];
     });
@@ -130,7 +130,7 @@ test(`${run.numRuns} bad requests give no 5xx and store nothing`, NO_TIME_LIMIT,
 test('any value in any field is stored or refused, never a fault', NO_TIME_LIMIT, async () => {
   const { owner, planId, standId } = await furnishedPlan(server);
   const fields = Object.entries(payloadsFor(standId)).flatMap(([entity, { create }]) =>
-    Object.keys(kindOf(entity as any).wording).map((field) => ({ entity, create, field })),
+    Object.keys(kindOf(entity as any).fields).map((field) => ({ entity, create, field })),
   );
   const isJudged = async (value) => {
     const changes = fields.map(({ entity, create, field }) =>

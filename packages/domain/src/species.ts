@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { recordOf } from './lists';
 
 export const SPECIES = ['pine', 'spruce', 'birch', 'otherBroadleaf', 'otherConifer'] as const;
 export type Species = (typeof SPECIES)[number];
@@ -15,10 +16,7 @@ export const SPECIES_LABELS: Record<Species, string> = {
 const TOTAL_RULE = 'must total 100 %';
 export const SPECIES_TOTAL_MESSAGE = `Species ${TOTAL_RULE}`;
 
-export function mixOf<Value>(valueOf: (species: Species) => Value): Record<Species, Value> {
-  const entries = SPECIES.map((species) => [species, valueOf(species)]);
-  return Object.fromEntries(entries) as Record<Species, Value>;
-}
+export const mixOf = <Value>(valueOf: (species: Species) => Value) => recordOf(SPECIES, valueOf);
 
 export const mixTotal = (mix: SpeciesMix) =>
   SPECIES.reduce((total, species) => total + mix[species], 0);

@@ -70,7 +70,8 @@ export function PlotFields({ entry, faults, gaps, onChange }: Props) {
         {(['meanHeightM', 'ageYears'] as const).map((field) => (
           <NumberField
             key={field}
-            {...samplePlotKind.wording[field]}
+            label={samplePlotKind.fields[field].label}
+            unit={samplePlotKind.fields[field].unit}
             hint={field === 'meanHeightM' ? 'Needed for the volume' : undefined}
             whole={field === 'ageYears'}
             value={entry[field]}

@@ -12,12 +12,14 @@ interface Props {
   onSort: (sort: StandSort) => void;
 }
 
+const RIGHT = { textAlign: 'right' } as const;
+
 export function TableHead({ columns, sort, onSort }: Props) {
   const direction = sort.descending ? 'descending' : 'ascending';
   return (
     <>
       {columns.map((by) => {
-        const { label, head = label } = COLUMNS[by];
+        const { label, head = label, unit } = COLUMNS[by];
         const sorted = by === sort.by;
         return (
           <Touchable
@@ -28,8 +30,13 @@ export function TableHead({ columns, sort, onSort }: Props) {
             onPress={() => onSort({ by, descending: sorted && !sort.descending })}
             style={cellStyle(by)}
           >
-            <Text variant="caption" tone={sorted ? 'text' : 'muted'} numberOfLines={1}>
-              {head}
+            <Text
+              variant="caption"
+              tone={sorted ? 'text' : 'muted'}
+              numberOfLines={2}
+              style={COLUMNS[by].numeric && RIGHT}
+            >
+              {unit ? `${head}\n${unit}` : head}
             </Text>
             {sorted && (
               <Icon icon={sort.descending ? faArrowDown : faArrowUp} size="xs" tone="link" />

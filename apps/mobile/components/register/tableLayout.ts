@@ -3,30 +3,30 @@ import { space } from '@/constants/theme';
 import { COLUMN_KEYS, COLUMNS, type ColumnKey } from '@/helpers/register/columns';
 
 /** Each column's least width, in the order that a growing table takes them in. */
-const WIDTHS: Record<ColumnKey, number> = {
+const WIDTHS: Partial<Record<ColumnKey, number>> = {
   number: 80,
   area: 58,
-  age: 54,
-  volume: 66,
+  ageYears: 54,
+  volumeM3Ha: 70,
   species: 120,
   goalClass: 60,
   siteIndex: 58,
   devClass: 66,
   operation: 220,
-  height: 94,
+  heightM: 66,
 };
+const widthOf = (key: ColumnKey) => WIDTHS[key] ?? 90;
+const BY_NEED = [...new Set([...(Object.keys(WIDTHS) as ColumnKey[]), ...COLUMN_KEYS])];
 
 export function columnsFitting(width: number): ColumnKey[] {
   let needed = 0;
-  const fitting = Object.entries(WIDTHS)
-    .filter(([, least]) => (needed += least) <= width)
-    .map(([key]) => key);
+  const fitting = BY_NEED.filter((key) => (needed += widthOf(key)) <= width);
   return COLUMN_KEYS.filter((key) => key === 'number' || fitting.includes(key));
 }
 
 export const cellStyle = (key: ColumnKey): ViewStyle => ({
-  flexBasis: WIDTHS[key],
-  flexGrow: WIDTHS[key],
+  flexBasis: widthOf(key),
+  flexGrow: widthOf(key),
   flexShrink: 1,
   flexDirection: COLUMNS[key].numeric ? 'row-reverse' : 'row',
   alignItems: 'center',

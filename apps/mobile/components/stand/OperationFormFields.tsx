@@ -11,10 +11,10 @@ import type { RecordForm } from '@/stores/drafts';
 import type { OperationDraft } from './operationDraft';
 import type { Reading } from './readDraft';
 
-const { wording } = operationKind;
+const { fields } = operationKind;
 const TYPES = optionsOf(OPERATION_LABELS);
 const NO_TYPE = { value: '', label: 'Choose a type' } as const;
-const STATUSES = optionsOf(wording.status.choices as Record<OperationDraft['status'], string>);
+const STATUSES = optionsOf(fields.status.choices as Record<OperationDraft['status'], string>);
 
 interface Props {
   form: RecordForm<'operation', OperationDraft>;
@@ -25,15 +25,15 @@ export function OperationFormFields({ form: { draft, change, dirty }, errors }: 
   return (
     <Card>
       <Select
-        label={wording.type.label}
+        label={fields.type.label}
         options={draft.type ? TYPES : [NO_TYPE, ...TYPES]}
         value={draft.type}
         error={dirty ? errors.type : null}
         onChange={(type) => change({ type })}
       />
-      <Field label={wording.status.label}>
+      <Field label={fields.status.label}>
         <ChoiceChips
-          label={wording.status.label}
+          label={fields.status.label}
           options={STATUSES}
           value={draft.status}
           onChange={(status) => change({ status })}
@@ -41,7 +41,7 @@ export function OperationFormFields({ form: { draft, change, dirty }, errors }: 
       </Field>
       {draft.status === 'done' ? (
         <DateField
-          label={wording.doneDate.label}
+          label={fields.doneDate.label}
           max={isoDay()}
           value={draft.doneDate}
           error={errors.doneDate}
@@ -49,7 +49,7 @@ export function OperationFormFields({ form: { draft, change, dirty }, errors }: 
         />
       ) : (
         <TextField
-          label={wording.plannedYear.label}
+          label={fields.plannedYear.label}
           inputMode="numeric"
           placeholder="Not decided"
           value={draft.plannedYear}
@@ -59,7 +59,7 @@ export function OperationFormFields({ form: { draft, change, dirty }, errors }: 
       )}
       <TextField
         multiline
-        label={wording.comment.label}
+        label={fields.comment.label}
         value={draft.comment}
         error={errors.comment}
         onChange={(comment) => change({ comment })}

@@ -1,5 +1,5 @@
 import { formatArea, formatMix, formatVolume } from '@tallmo/domain/figures';
-import type { Stand } from '@tallmo/domain/records/stand';
+import { filledFields, type Stand } from '@tallmo/domain/records/stand';
 import { volumeOf } from '@tallmo/domain/reports/totals';
 import { fieldLabel, valueWords } from '@tallmo/domain/wording/fields';
 import { Card } from '@/components/kit/Card';
@@ -28,7 +28,9 @@ export function StandFigures({ stand }: { stand: Stand }) {
         />
       </CardLine>
       <CardLine>
-        <Figures figures={[figure('devClass'), figure('goalClass')]} />
+        <Figures
+          figures={(['devClass', 'goalClass', ...filledFields(stand)] as const).map(figure)}
+        />
       </CardLine>
     </Card>
   );

@@ -1,21 +1,22 @@
-import { GOAL_CLASS_MEANINGS, GOAL_CLASSES, standKind } from '@tallmo/domain/records/stand';
+import { isFigure } from '@tallmo/domain/records/field';
+import {
+  PLAIN_FIELDS,
+  PROMINENT_FIELDS,
+  standKind,
+  type PlainField,
+} from '@tallmo/domain/records/stand';
 import { useMemo } from 'react';
 import { Card } from '@/components/kit/Card';
-import { NumberField } from '@/components/kit/NumberField';
-import { Select } from '@/components/kit/Select';
+import { CardLine } from '@/components/kit/CardLine';
 import { TextField } from '@/components/kit/TextField';
 import type { RecordForm } from '@/stores/drafts';
 import { useRecords } from '@/stores/plan';
+import { FieldInput } from './FieldInput';
 import type { Reading } from './readDraft';
 import { SpeciesEditor } from './SpeciesEditor';
 import type { StandDraft } from './standDraft';
 
-const GOAL_OPTIONS = [
-  { value: '', label: 'Not set' } as const,
-  ...GOAL_CLASSES.map((value) => ({ value, label: `${value} – ${GOAL_CLASS_MEANINGS[value]}` })),
-];
-
-const CODE = { autoCapitalize: 'characters', autoCorrect: false } as const;
+const { fields } = standKind;
 
 interface Props {
   form: RecordForm<'stand', StandDraft>;
@@ -30,14 +31,18 @@ export function StandFormFields({ form: { draft, change, initial, ref }, errors 
     [stands, number, ref.id],
   );
   const bind = (field: Exclude<keyof StandDraft, 'species' | 'noTrees'>) => ({
-    ...standKind.wording[field],
     value: draft[field],
     error: errors[field],
     onChange: (value: string) => change({ [field]: value }),
   });
+  const inputOf = (name: PlainField) => (
+    <FieldInput key={name} field={fields[name]} {...bind(name)} />
+  );
+  const figures = PROMINENT_FIELDS.filter((name) => isFigure(fields[name]));
   const numberField = (
     <TextField
       {...bind('number')}
+      label={fields.number.label}
       autoCorrect={false}
       hint={isTaken ? 'Another stand has this number too.' : undefined}
     />
@@ -52,19 +57,18 @@ export function StandFormFields({ form: { draft, change, initial, ref }, errors 
         error={errors.species}
         onChange={change}
       />
+      <Card rows>{figures.map(inputOf)}</Card>
+      <Card>
+        <TextField
+          {...bind('comment')}
+          multiline
+          label={fields.comment.label}
+          placeholder={fields.comment.placeholder}
+        />
+      </Card>
       <Card rows>
-        <NumberField {...bind('ageYears')} whole />
-        <NumberField {...bind('heightM')} />
-        <NumberField {...bind('volumeM3Ha')} />
-      </Card>
-      <Card>
-        <TextField {...bind('comment')} multiline placeholder="Describe the stand" />
-      </Card>
-      <Card>
-        <TextField {...bind('siteIndex')} {...CODE} placeholder="Such as T24" />
-        <TextField {...bind('devClass')} {...CODE} placeholder="Such as G1" />
-        <Select {...bind('goalClass')} options={GOAL_OPTIONS} />
-        {initial && numberField}
+        {PLAIN_FIELDS.filter((name) => !figures.includes(name)).map(inputOf)}
+        {initial && <CardLine>{numberField}</CardLine>}
       </Card>
     </>
   );

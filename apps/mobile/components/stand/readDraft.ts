@@ -1,5 +1,8 @@
+import { parseTypedNumber } from '@tallmo/domain/figures';
 import { checkField, type Checked } from '@tallmo/domain/records/checkPayload';
+import { isFigure, type Field } from '@tallmo/domain/records/field';
 import type { Entity, Fields, Values } from '@tallmo/domain/records/kinds';
+import { tidyCode } from '@tallmo/domain/standEdits';
 import { dequal } from 'dequal';
 
 /** What a form's controls hold, by field, each parsed but not yet held to the record's rules. */
@@ -15,6 +18,13 @@ export const asIs = (value: unknown): Checked<unknown> => ({ ok: true, value });
 /** A number as a field first shows it. The full value stays unless the user types another. */
 export const numberText = (value: number | null | undefined) =>
   value == null ? '' : String(Number(value.toFixed(2)));
+
+/** A plain field's value as its control holds it. */
+export const textOf = (value: number | string | null | undefined) =>
+  typeof value === 'string' ? value : numberText(value);
+
+export const parseText = (described: Field, text: string) =>
+  isFigure(described) ? parseTypedNumber(text) : asIs(tidyCode(text));
 
 /** Checks the fields that differ from `untouched`. The others are never sent. */
 export function readDraft<E extends Entity>(entity: E, typed: Typed<E>, untouched?: Typed<E>) {

@@ -1,45 +1,44 @@
 import { formatNumber, UNKNOWN } from '@tallmo/domain/figures';
+import { recordOf } from '@tallmo/domain/lists';
 import { proposalWords } from '@tallmo/domain/proposals';
-import type { Stand } from '@tallmo/domain/records/stand';
+import { isFigure } from '@tallmo/domain/records/field';
+import {
+  PLAIN_FIELDS,
+  PROMINENT_FIELDS,
+  standKind,
+  type PlainField,
+  type Stand,
+} from '@tallmo/domain/records/stand';
 import { mainSpecies, SPECIES } from '@tallmo/domain/species';
 import { SPECIES_CLASS_LABELS } from '@tallmo/domain/standClasses';
+import { cellWords } from '@tallmo/domain/wording/fields';
 import type { StandFacts } from './standQuery';
 
 type Proposals = Pick<StandFacts, 'proposed'>;
 
 export interface Column {
   label: string;
-  /** A shorter label, or one with the unit, for the table's head. */
+  /** A shorter label, for the table's head. */
   head?: string;
+  unit?: string;
   numeric?: boolean;
   text: (stand: Stand, facts: Proposals) => string;
   /** What it sorts by. Null is unknown. */
   rank: (stand: Stand, facts: Proposals, place: number) => number | string | null;
 }
 
-const figure = (
-  field: 'ageYears' | 'heightM' | 'volumeM3Ha',
-  label: string,
-  head?: string,
-): Column => ({
-  label,
-  head,
-  numeric: true,
-  text: ({ [field]: value }) =>
-    value === null ? UNKNOWN : formatNumber(value, field === 'heightM' ? 1 : 0),
-  rank: (stand) => stand[field],
-});
-
-const code = (
-  field: 'siteIndex' | 'devClass' | 'goalClass',
-  label: string,
-  head: string,
-): Column => ({
-  label,
-  head,
-  text: (stand) => stand[field] || UNKNOWN,
-  rank: (stand) => stand[field] || null,
-});
+function columnOf(name: PlainField): Column {
+  const described = standKind.fields[name];
+  const { label, shortLabel, unit } = described;
+  return {
+    label,
+    head: shortLabel,
+    unit,
+    numeric: isFigure(described),
+    text: (stand) => cellWords(described, stand[name]),
+    rank: (stand) => (stand[name] === '' ? null : stand[name]),
+  };
+}
 
 export function speciesText({ species }: Stand): string {
   if (!species) return SPECIES_CLASS_LABELS.none;
@@ -61,14 +60,15 @@ const columns = {
   },
   area: {
     label: 'Area',
-    head: 'ha',
+    unit: 'ha',
     numeric: true,
     text: ({ areaHa }) => formatNumber(areaHa, 2),
     rank: ({ areaHa }) => areaHa,
   },
-  age: figure('ageYears', 'Age'),
-  height: figure('heightM', 'Height', 'Height, m'),
-  volume: figure('volumeM3Ha', 'Volume', 'm³/ha'),
+  ...recordOf(
+    PROMINENT_FIELDS.filter((name) => isFigure(standKind.fields[name])),
+    columnOf,
+  ),
   species: {
     label: 'Main species',
     head: 'Species',
@@ -79,9 +79,7 @@ const columns = {
       return SPECIES.indexOf(main) * 100 - species[main];
     },
   },
-  siteIndex: code('siteIndex', 'Site index', 'Site'),
-  devClass: code('devClass', 'Development class', 'Class'),
-  goalClass: code('goalClass', 'Goal class', 'Goal'),
+  ...recordOf(PLAIN_FIELDS, columnOf),
   operation: {
     label: 'Proposed operation',
     text: (stand, facts) => nextOperationText(stand, facts) ?? UNKNOWN,

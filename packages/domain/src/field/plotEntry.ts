@@ -1,7 +1,7 @@
 import type { z } from 'zod';
 import { parseTypedNumber } from '../figures';
 import { checkField } from '../records/checkPayload';
-import { samplePlotKind } from '../records/samplePlot';
+import { basalAreaRow, samplePlotKind, treeRow } from '../records/samplePlot';
 import { mixOf, SPECIES, type Species } from '../species';
 import { PLOT_RADII_M, plotResult, type PlotReadings } from './plots';
 
@@ -41,9 +41,9 @@ export const entryOf = (plot?: PlotReadings): PlotEntry => ({
   ageYears: typed(plot?.ageYears),
 });
 
-const { schema, wording } = samplePlotKind;
-const TREE = schema.shape.trees.element.shape;
-const BASAL_AREA = schema.shape.basalAreas.element.shape.m2Ha;
+const described = samplePlotKind.fields;
+const TREE = treeRow.shape;
+const BASAL_AREA = basalAreaRow.shape.m2Ha;
 export const TREE_LABELS = { count: 'Count', dbhCm: 'Diameter' } as const;
 
 /**
@@ -73,12 +73,12 @@ export function readEntry(entry: PlotEntry) {
   }
 
   function readBasalArea(species: Species) {
-    const m2Ha = read(species, entry.basalAreas[species], wording.basalAreas.label, BASAL_AREA);
+    const m2Ha = read(species, entry.basalAreas[species], described.basalAreas.label, BASAL_AREA);
     return m2Ha === null ? [] : { species, m2Ha };
   }
 
   const readField = (field: 'meanHeightM' | 'ageYears') =>
-    read(field, entry[field], wording[field].label, schema.shape[field]);
+    read(field, entry[field], described[field].label, described[field].schema);
 
   const readings: PlotReadings = {
     radiusM: entry.radiusM,

@@ -1,7 +1,7 @@
-import type { z } from 'zod';
 import { kindOf, type Entity, type Values } from './kinds';
 
-export type Checked<Value> = { ok: true; value: Value } | { ok: false; message: string };
+export type Checked<Value> =
+  { ok: true; value: Value } | { ok: false; message: string; field?: string };
 
 /** The server sets these, and ignores them in a payload. */
 const SERVER_SET = new Set([
@@ -22,13 +22,14 @@ const SERVER_SET = new Set([
 
 /** Checks one value, for a form and for the server alike. The message is fit to show. */
 export function checkField(entity: Entity, field: string, value: unknown): Checked<unknown> {
-  const { schema, wording, label } = kindOf(entity);
-  if (!Object.hasOwn(wording, field)) {
+  const { fields, label } = kindOf(entity);
+  const described = Object.hasOwn(fields, field) && fields[field];
+  if (!described) {
     return { ok: false, message: `${label} has no field ${JSON.stringify(field.slice(0, 40))}` };
   }
-  const parsed = (schema.shape[field] as z.ZodType).safeParse(value);
+  const parsed = described.schema.safeParse(value);
   if (parsed.success) return { ok: true, value: parsed.data };
-  return { ok: false, message: `${wording[field]?.label} ${parsed.error.issues[0]?.message}` };
+  return { ok: false, field, message: `${described.label} ${parsed.error.issues[0]?.message}` };
 }
 
 /** The payload's fields in their stored form, or its first fault. */
@@ -45,9 +46,10 @@ export function checkPayload(entity: Entity, payload: Values): Checked<Values> {
 
 /** Fills a checked payload out to a whole new record, or names what is missing. */
 export function completeRecord(entity: Entity, checked: Values): Checked<Values> {
-  const { defaults, wording } = kindOf(entity);
+  const { defaults, fields } = kindOf(entity);
   const values = { ...defaults, ...checked };
-  const missing = Object.keys(wording).find((field) => values[field] === undefined);
-  if (missing) return { ok: false, message: `${wording[missing]?.label} is required` };
+  const missing = Object.keys(fields).find((field) => values[field] === undefined);
+  if (missing)
+    return { ok: false, field: missing, message: `${fields[missing]?.label} is required` };
   return { ok: true, value: values };
 }

@@ -1,19 +1,19 @@
-import { z } from 'zod';
 import { LIMITS } from '../limits';
-import { id, requiredText } from '../values';
-import { defineKind, type Stamp } from './kind';
+import { field } from './field';
+import { defineKind, type Stamp, type ValuesOf } from './kind';
 
 export const commentKind = defineKind({
   label: 'Comment',
   plural: 'comments',
-  schema: z.strictObject({ standId: id, text: requiredText(LIMITS.textLength) }),
-  wording: { standId: { label: 'Stand' }, text: { label: 'Comment' } },
-  defaults: {},
+  fields: {
+    standId: field.id('Stand'),
+    text: field.requiredText('Comment', LIMITS.textLength),
+  },
   writtenBy: 'editor',
   conflictRule: 'author',
 });
 
-export interface Comment extends Stamp, z.output<typeof commentKind.schema> {
+export interface Comment extends Stamp, ValuesOf<typeof commentKind> {
   authorId: string | null;
   createdAt: string;
 }

@@ -1,28 +1,30 @@
-import type { z } from 'zod';
+import type { Field } from './field';
 
-export interface FieldWording {
-  label: string;
-  unit?: string;
-  /** Words for each value of an enumeration. */
-  choices?: Readonly<Record<string, string>>;
-}
+type FieldTable = Record<string, Field>;
+
+export type ValuesOf<Kind extends { fields: FieldTable }> = {
+  [Name in keyof Kind['fields']]: Kind['fields'][Name] extends Field<infer Value> ? Value : never;
+};
 
 /** All that the server, the replica and the screens need to know about one kind of record. */
-export interface RecordKind<Schema extends z.ZodObject = z.ZodObject> {
+export interface RecordKind<Table extends FieldTable = FieldTable> {
   label: string;
   plural: string;
-  /** The fields that a change may set. Each error reads on from the field's label. */
-  schema: Schema;
-  wording: Record<keyof z.output<Schema>, FieldWording>;
-  /** A new record must name every field that has no default. */
-  defaults: Partial<z.output<Schema>>;
+  /** The fields that a change may set. */
+  fields: Table;
+  defaults: Partial<ValuesOf<{ fields: Table }>>;
   /** The lowest role that may write it. */
   writtenBy: 'owner' | 'editor' | 'viewer';
   /** `ask`: a stale change conflicts. `author`: only its author writes, and the last write wins. */
   conflictRule: 'ask' | 'author';
 }
 
-export const defineKind = <Schema extends z.ZodObject>(kind: RecordKind<Schema>) => kind;
+export function defineKind<Table extends FieldTable>(kind: Omit<RecordKind<Table>, 'defaults'>) {
+  const defaults = Object.entries(kind.fields).flatMap(([name, field]) =>
+    field.default === undefined ? [] : [[name, field.default] as const],
+  );
+  return { ...kind, defaults: Object.fromEntries(defaults) } as RecordKind<Table>;
+}
 
 /** What the server stamps on every record. */
 export interface Stamp {

@@ -1,6 +1,5 @@
-import type { z } from 'zod';
 import { commentKind, type Comment } from './comment';
-import type { RecordKind } from './kind';
+import type { RecordKind, ValuesOf } from './kind';
 import { noteKind, type Note } from './note';
 import { operationKind, type Operation } from './operation';
 import { planKind, type Plan } from './plan';
@@ -34,7 +33,7 @@ export interface Records {
 }
 
 /** The fields that a change to this kind of record may set. */
-export type Fields<E extends Entity> = z.output<(typeof KINDS)[E]['schema']>;
+export type Fields<E extends Entity> = ValuesOf<(typeof KINDS)[E]>;
 
 /** Some fields of a record of any kind, under the wire's names. */
 export type Values = Record<string, unknown>;

@@ -1,19 +1,8 @@
-import { z } from 'zod';
 import { LIMITS } from '../limits';
-import { day, id, oneOf, text, whole } from '../values';
-import { defineKind, type Stamp } from './kind';
+import { field, optional } from './field';
+import { defineKind, type Stamp, type ValuesOf } from './kind';
 
-export const OPERATION_TYPES = [
-  'preCommercialThinning',
-  'thinning',
-  'finalFelling',
-  'planting',
-  'soilScarification',
-  'other',
-] as const;
-export type OperationType = (typeof OPERATION_TYPES)[number];
-
-export const OPERATION_LABELS: Record<OperationType, string> = {
+export const OPERATION_LABELS = {
   preCommercialThinning: 'Pre-commercial thinning',
   thinning: 'Thinning',
   finalFelling: 'Final felling',
@@ -21,32 +10,25 @@ export const OPERATION_LABELS: Record<OperationType, string> = {
   soilScarification: 'Soil scarification',
   other: 'Other',
 };
+export type OperationType = keyof typeof OPERATION_LABELS;
+export const OPERATION_TYPES = Object.keys(OPERATION_LABELS) as OperationType[];
 
 export const operationKind = defineKind({
   label: 'Operation',
   plural: 'operations',
-  schema: z.strictObject({
-    standId: id,
-    type: oneOf(OPERATION_TYPES),
-    status: oneOf(['proposed', 'done']),
-    plannedYear: whole(1900, 2199).nullable(),
-    doneDate: day.nullable(),
-    comment: text(LIMITS.textLength),
-  }),
-  wording: {
-    standId: { label: 'Stand' },
-    type: { label: 'Type', choices: OPERATION_LABELS },
-    status: { label: 'Status', choices: { proposed: 'Proposed', done: 'Done' } },
-    plannedYear: { label: 'Planned year' },
-    doneDate: { label: 'Date' },
-    comment: { label: 'Comment' },
+  fields: {
+    standId: field.id('Stand'),
+    type: field.choice('Type', OPERATION_LABELS),
+    status: field.choice('Status', { proposed: 'Proposed', done: 'Done' }),
+    plannedYear: optional(field.whole('Planned year', 1900, 2199)),
+    doneDate: optional(field.day('Date')),
+    comment: field.text('Comment', LIMITS.textLength),
   },
-  defaults: { plannedYear: null, doneDate: null, comment: '' },
   writtenBy: 'editor',
   conflictRule: 'ask',
 });
 
-export interface Operation extends Stamp, z.output<typeof operationKind.schema> {
+export interface Operation extends Stamp, ValuesOf<typeof operationKind> {
   createdBy: string | null;
   createdAt: string;
 }

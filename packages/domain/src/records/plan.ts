@@ -1,28 +1,22 @@
-import { z } from 'zod';
 import type { Box } from '../geo/geometry';
 import { LIMITS } from '../limits';
-import { id, requiredText, text } from '../values';
-import { defineKind, type Stamp } from './kind';
+import { text } from '../values';
+import { field, optional } from './field';
+import { defineKind, type Stamp, type ValuesOf } from './kind';
 
 export const planKind = defineKind({
   label: 'Plan',
   plural: 'plans',
-  schema: z.strictObject({
-    name: requiredText(LIMITS.nameLength),
-    municipality: text(LIMITS.nameLength).trim(),
-    orgId: id.nullable(),
-  }),
-  wording: {
-    name: { label: 'Name' },
-    municipality: { label: 'Municipality' },
-    orgId: { label: 'Organisation' },
+  fields: {
+    name: field.requiredText('Name', LIMITS.nameLength),
+    municipality: field.of('text', 'Municipality', text(LIMITS.nameLength).trim(), { default: '' }),
+    orgId: optional(field.id('Organisation')),
   },
-  defaults: { municipality: '', orgId: null },
   writtenBy: 'owner',
   conflictRule: 'ask',
 });
 
-export interface Plan extends Stamp, z.output<typeof planKind.schema> {
+export interface Plan extends Stamp, ValuesOf<typeof planKind> {
   ownerId: string;
   extent: Box | null;
   createdAt: string;

@@ -1,7 +1,8 @@
 import { z } from 'zod';
 import { SPECIES } from '../species';
-import { decimal, id, oneOf, whole } from '../values';
-import { defineKind, type Stamp } from './kind';
+import { decimal, oneOf, whole } from '../values';
+import { field } from './field';
+import { defineKind, type Stamp, type ValuesOf } from './kind';
 import { standKind } from './stand';
 
 const MAX_ROWS = 500;
@@ -9,50 +10,31 @@ const rows = <Row extends z.ZodType>(row: Row) =>
   z.array(row, 'must be a list').max(MAX_ROWS, `can have at most ${MAX_ROWS} rows`);
 
 const species = oneOf(SPECIES);
-const { ageYears, heightM, volumeM3Ha } = standKind.schema.shape;
+export const treeRow = z.strictObject({ species, count: whole(0, 10_000), dbhCm: decimal(0, 500) });
+export const basalAreaRow = z.strictObject({ species, m2Ha: decimal(0, 200) });
+const { ageYears, heightM, volumeM3Ha } = standKind.fields;
 
 export const samplePlotKind = defineKind({
   label: 'Sample plot',
   plural: 'sample plots',
-  schema: z.strictObject({
-    standId: id,
-    lat: decimal(-90, 90),
-    lon: decimal(-180, 180),
-    radiusM: decimal(1, 50),
-    trees: rows(z.strictObject({ species, count: whole(0, 10_000), dbhCm: decimal(0, 500) })),
+  fields: {
+    standId: field.id('Stand'),
+    lat: field.decimal('Latitude', -90, 90),
+    lon: field.decimal('Longitude', -180, 180),
+    radiusM: field.decimal('Radius', 1, 50, { unit: 'm', default: 5.64 }),
+    trees: field.of('json', 'Trees', rows(treeRow), { default: [] }),
     /** Relascope readings, which are already per hectare. */
-    basalAreas: rows(z.strictObject({ species, m2Ha: decimal(0, 200) })),
-    meanHeightM: heightM,
+    basalAreas: field.of('json', 'Basal area', rows(basalAreaRow), { default: [] }),
+    meanHeightM: { ...heightM, label: 'Mean height' },
     ageYears,
     computedVolumeM3Ha: volumeM3Ha,
-    appliedToStand: z.boolean('must be true or false'),
-  }),
-  wording: {
-    standId: { label: 'Stand' },
-    lat: { label: 'Latitude' },
-    lon: { label: 'Longitude' },
-    radiusM: { label: 'Radius', unit: 'm' },
-    trees: { label: 'Trees' },
-    basalAreas: { label: 'Basal area' },
-    meanHeightM: { label: 'Mean height', unit: 'm' },
-    ageYears: { label: 'Age', unit: 'years' },
-    computedVolumeM3Ha: { label: 'Volume', unit: 'm³/ha' },
-    appliedToStand: { label: 'Applied to the stand' },
-  },
-  defaults: {
-    radiusM: 5.64,
-    trees: [],
-    basalAreas: [],
-    meanHeightM: null,
-    ageYears: null,
-    computedVolumeM3Ha: null,
-    appliedToStand: false,
+    appliedToStand: field.flag('Applied to the stand'),
   },
   writtenBy: 'editor',
   conflictRule: 'ask',
 });
 
-export interface SamplePlot extends Stamp, z.output<typeof samplePlotKind.schema> {
+export interface SamplePlot extends Stamp, ValuesOf<typeof samplePlotKind> {
   createdBy: string | null;
   createdAt: string;
 }

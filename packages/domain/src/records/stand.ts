@@ -3,11 +3,13 @@ import type { BoundaryFigures } from '../geo/boundaryFigures';
 import { boundary } from '../geo/geometry';
 import { LIMITS } from '../limits';
 import { speciesMix } from '../species';
-import { decimal, oneOf, requiredText, text, whole } from '../values';
-import { defineKind, type Stamp } from './kind';
+import { text } from '../values';
+import { field, optional } from './field';
+import { defineKind, type Stamp, type ValuesOf } from './kind';
 
-export const GOAL_CLASSES = ['PG', 'PF', 'K', 'NS', 'NO'] as const;
-export type GoalClass = (typeof GOAL_CLASSES)[number];
+const GOAL_CODES = { PG: 'PG', PF: 'PF', K: 'K', NS: 'NS', NO: 'NO' };
+export type GoalClass = keyof typeof GOAL_CODES;
+export const GOAL_CLASSES = Object.keys(GOAL_CODES) as GoalClass[];
 
 export const GOAL_CLASS_MEANINGS: Record<GoalClass, string> = {
   PG: 'Production',
@@ -34,48 +36,78 @@ const otherColumns = z
 export const standKind = defineKind({
   label: 'Stand',
   plural: 'stands',
-  schema: z.strictObject({
-    number: requiredText(40),
-    geometry: boundary,
-    species: speciesMix.nullable(),
-    ageYears: whole(0, 1_000).nullable(),
-    heightM: decimal(0, 120).nullable(),
-    volumeM3Ha: decimal(0, 5_000).nullable(),
-    siteIndex: text(40).trim().nullable(),
-    devClass: text(40).trim().nullable(),
-    goalClass: oneOf(GOAL_CLASSES).nullable(),
-    comment: text(LIMITS.textLength),
-    otherColumns: otherColumns.nullable(),
-  }),
-  wording: {
-    number: { label: 'Number' },
-    geometry: { label: 'Boundary' },
-    species: { label: 'Species' },
-    ageYears: { label: 'Age', unit: 'years' },
-    heightM: { label: 'Height', unit: 'm' },
-    volumeM3Ha: { label: 'Volume', unit: 'm³/ha' },
-    siteIndex: { label: 'Site index' },
-    devClass: { label: 'Development class' },
-    goalClass: { label: 'Goal class' },
-    comment: { label: 'Comment' },
-    otherColumns: { label: 'Other columns' },
-  },
-  defaults: {
-    species: null,
-    ageYears: null,
-    heightM: null,
-    volumeM3Ha: null,
-    siteIndex: null,
-    devClass: null,
-    goalClass: null,
-    comment: '',
-    otherColumns: null,
+  fields: {
+    number: field.requiredText('Number', 40, {
+      columnNames:
+        'standnumber avdelningsnummer avdelningsnr avdelningnr avdnr standno standnr avdelning avd standid stand nummer nr',
+    }),
+    geometry: field.of('json', 'Boundary', boundary),
+    species: optional(field.of('mix', 'Species', speciesMix)),
+    ageYears: optional(field.whole('Age', 0, 1_000), {
+      unit: 'years',
+      prominent: true,
+      columnNames: 'age alder totalalder medelalder bestandsalder standage',
+    }),
+    heightM: optional(field.decimal('Height', 0, 120), {
+      unit: 'm',
+      decimals: 1,
+      prominent: true,
+      columnNames: 'height medelhojd meanheight hojd',
+    }),
+    volumeM3Ha: optional(field.decimal('Volume', 0, 5_000), {
+      unit: 'm³/ha',
+      prominent: true,
+      columnNames: 'volume volym virkesforrad virkesforr m3skha m3ha vol',
+    }),
+    siteIndex: optional(field.code('Site index'), {
+      shortLabel: 'Site',
+      placeholder: 'Such as T24',
+      prominent: true,
+      columnNames: 'standortsindex standortsi si',
+    }),
+    devClass: optional(field.code('Development class'), {
+      shortLabel: 'Class',
+      placeholder: 'Such as G1',
+      prominent: true,
+      columnNames: 'developmentclass huggningsklass huggningsk hkl',
+    }),
+    goalClass: optional(field.choice('Goal class', GOAL_CODES), {
+      shortLabel: 'Goal',
+      meanings: GOAL_CLASS_MEANINGS,
+      prominent: true,
+      columnNames: 'malklass',
+    }),
+    comment: field.text('Comment', LIMITS.textLength, {
+      placeholder: 'Describe the stand',
+      columnNames: 'anmarkning anmarkningar anm kommentar comments beskrivning',
+    }),
+    otherColumns: optional(field.of('json', 'Other columns', otherColumns)),
   },
   writtenBy: 'editor',
   conflictRule: 'ask',
 });
 
-export type StandFields = z.output<typeof standKind.schema>;
+export type StandFields = ValuesOf<typeof standKind>;
 
 /** A stand as screens hold it. Its boundary is large, so it is kept apart, as text. */
 export interface Stand extends Stamp, BoundaryFigures, Omit<StandFields, 'geometry'> {}
+
+const PLAIN_TYPES = ['whole', 'decimal', 'code', 'choice'] as const;
+type Described = typeof standKind.fields;
+
+/** A figure, code or choice. Every screen and file takes these from their description alone. */
+export type PlainField = {
+  [Name in keyof Described]: Described[Name]['type'] extends (typeof PLAIN_TYPES)[number]
+    ? Name
+    : never;
+}[keyof Described];
+
+export const PLAIN_FIELDS = (Object.keys(standKind.fields) as PlainField[]).filter((name) =>
+  PLAIN_TYPES.includes(standKind.fields[name].type),
+);
+export const PROMINENT_FIELDS = PLAIN_FIELDS.filter((name) => standKind.fields[name].prominent);
+export const FOLDED_FIELDS = PLAIN_FIELDS.filter((name) => !standKind.fields[name].prominent);
+
+/** The folded fields that have something to say about this stand. */
+export const filledFields = (stand: Pick<Stand, PlainField>) =>
+  FOLDED_FIELDS.filter((name) => stand[name] !== standKind.defaults[name]);

@@ -2,7 +2,8 @@ import { z } from 'zod';
 import { TOO_MANY_POINTS } from '../geo/geometry';
 import { LIMITS } from '../limits';
 import { decimal, instant, text } from '../values';
-import { defineKind, type Stamp } from './kind';
+import { field, optional } from './field';
+import { defineKind, type Stamp, type ValuesOf } from './kind';
 
 const trackPoint = z.strictObject({
   lat: decimal(-90, 90),
@@ -14,28 +15,23 @@ const trackPoint = z.strictObject({
 });
 export type TrackPoint = z.output<typeof trackPoint>;
 
+const points = z.array(trackPoint, 'must be a list').max(LIMITS.geometryPoints, TOO_MANY_POINTS);
+
 export const trackKind = defineKind({
   label: 'Track',
   plural: 'tracks',
-  schema: z.strictObject({
-    name: text(LIMITS.nameLength).trim(),
-    points: z.array(trackPoint, 'must be a list').max(LIMITS.geometryPoints, TOO_MANY_POINTS),
-    lengthM: decimal(0, 40_000_000),
-    closedAreaHa: decimal(0, 100_000_000).nullable(),
-  }),
-  wording: {
-    name: { label: 'Name' },
-    points: { label: 'Route' },
-    lengthM: { label: 'Length', unit: 'm' },
-    closedAreaHa: { label: 'Area', unit: 'ha' },
+  fields: {
+    name: field.of('text', 'Name', text(LIMITS.nameLength).trim(), { default: '' }),
+    points: field.of('json', 'Route', points),
+    lengthM: field.decimal('Length', 0, 40_000_000, { unit: 'm', default: 0 }),
+    closedAreaHa: optional(field.decimal('Area', 0, 100_000_000, { unit: 'ha' })),
   },
-  defaults: { name: '', lengthM: 0, closedAreaHa: null },
   writtenBy: 'editor',
   conflictRule: 'ask',
 });
 
 /** A track as screens hold it. Its points are many, so they are read when it is shown. */
-export interface Track extends Stamp, Omit<z.output<typeof trackKind.schema>, 'points'> {
+export interface Track extends Stamp, Omit<ValuesOf<typeof trackKind>, 'points'> {
   createdBy: string | null;
   createdAt: string;
 }

@@ -1,10 +1,18 @@
 import { oldest, overlapWords, type Protection } from '../authority/protection';
-import { formatCount, formatDate, formatMix, UNKNOWN } from '../figures';
+import { formatCount, formatDate, formatMix } from '../figures';
 import { groupBy, sumOf } from '../lists';
 import { proposalsOf, proposalWords } from '../proposals';
+import { isFigure } from '../records/field';
 import type { Operation } from '../records/operation';
-import type { Stand } from '../records/stand';
+import {
+  filledFields,
+  PROMINENT_FIELDS,
+  standKind,
+  type PlainField,
+  type Stand,
+} from '../records/stand';
 import { sortByNumber } from '../standOrder';
+import { cellWords, fieldLabel, valueWords } from '../wording/fields';
 import { divideIntoSheets } from './mapSheets';
 import {
   AREA,
@@ -22,23 +30,26 @@ interface RegisterColumn extends Column {
   ofAll?(stands: readonly Stand[]): string;
 }
 
-const mean = (measure: Parameters<typeof meanOf>[1], decimals = 0) => ({
-  of: (stand: Stand) => cell(stand[measure], decimals),
-  ofAll: (stands: readonly Stand[]) => cell(meanOf(stands, measure), decimals),
-});
+function columnOf(name: PlainField): RegisterColumn {
+  const described = standKind.fields[name];
+  const { shortLabel, label, unit, decimals } = described;
+  const words = !isFigure(described);
+  return {
+    label: shortLabel ?? label,
+    unit,
+    words,
+    width: words ? 3 : 3.5,
+    of: (stand) => cellWords(described, stand[name]),
+    ofAll: (stands) => (words ? '' : cell(meanOf(stands, name), decimals)),
+  };
+}
 
-const code = (field: 'siteIndex' | 'devClass' | 'goalClass') => ({
-  width: 3,
-  words: true,
-  of: (stand: Stand) => stand[field] || UNKNOWN,
-});
+const PLAIN_COLUMNS = PROMINENT_FIELDS.map(columnOf);
 
 const COLUMNS: RegisterColumn[] = [
   { label: 'Stand', width: 4, words: true, of: (stand) => stand.number, ofAll: () => 'Total' },
   { ...AREA, of: (stand) => cell(stand.areaHa, 2), ofAll: (all) => cell(totalArea(all), 2) },
-  { label: 'Age', unit: 'years', width: 3, ...mean('ageYears') },
-  { label: 'Height', unit: 'm', width: 3.5, ...mean('heightM', 1) },
-  { label: 'Volume', unit: 'm³/ha', width: 4, ...mean('volumeM3Ha') },
+  ...PLAIN_COLUMNS.filter(({ words }) => !words),
   {
     label: 'In all',
     unit: 'm³',
@@ -47,9 +58,7 @@ const COLUMNS: RegisterColumn[] = [
     ofAll: (all) => cell(totalVolume(all)),
   },
   { label: 'Species', width: 7, words: true, of: (stand) => formatMix(stand.species) },
-  { label: 'Site', ...code('siteIndex') },
-  { label: 'Class', ...code('devClass') },
-  { label: 'Goal', ...code('goalClass') },
+  ...PLAIN_COLUMNS.filter(({ words }) => words),
 ];
 
 const STATE_WORDS = { overlaps: 'Overlap', clear: 'None', notChecked: 'Not checked' };
@@ -57,7 +66,10 @@ const STATE_WORDS = { overlaps: 'Overlap', clear: 'None', notChecked: 'Not check
 function remarkOn(stand: Stand, operations: Operation[] = []): string {
   const proposals = proposalsOf(operations).map(proposalWords);
   const proposed = proposals.length > 0 && `Proposed: ${proposals.join(', ')}`;
-  return [proposed, stand.comment].filter(Boolean).join(' · ');
+  const more = filledFields(stand).map(
+    (name) => `${fieldLabel('stand', name)} ${valueWords('stand', name, stand)}`,
+  );
+  return [...more, proposed, stand.comment].filter(Boolean).join(' · ');
 }
 
 function overlapTable(protections: Protection[]): Table[] {

@@ -1,5 +1,5 @@
 import { formatArea, formatCount, formatQuantity, formatVolume } from '../figures';
-import type { Stand } from '../records/stand';
+import type { PlainField, Stand } from '../records/stand';
 import { sumOf } from '../lists';
 import { grouped } from '../values';
 
@@ -13,13 +13,14 @@ export const totalVolume = (stands: readonly Stand[]) =>
   stands.some((stand) => stand.volumeM3Ha !== null) ? sumOf(stands, volumeOf) : null;
 
 const MEASURES = { volumeM3Ha: 'volume', ageYears: 'age', heightM: 'height' };
-type Measure = keyof typeof MEASURES;
 
 /** Weighted by area, over the stands where it is known. */
-export function meanOf(stands: readonly Stand[], measure: Measure): number | null {
+export function meanOf(stands: readonly Stand[], measure: PlainField): number | null {
   const known = stands.filter((stand) => stand[measure] !== null);
   const areaHa = totalArea(known);
-  return areaHa > 0 ? sumOf(known, (stand) => (stand[measure] ?? 0) * stand.areaHa) / areaHa : null;
+  return areaHa > 0
+    ? sumOf(known, (stand) => Number(stand[measure]) * stand.areaHa) / areaHa
+    : null;
 }
 
 export function keyFigures(stands: readonly Stand[]) {
@@ -37,7 +38,7 @@ export function keyFigures(stands: readonly Stand[]) {
 
 export function keyFigureNotes(stands: readonly Stand[]): string[] {
   const unknowns = Object.entries(MEASURES).flatMap(([measure, name]) => {
-    const unknown = stands.filter((stand) => stand[measure as Measure] === null);
+    const unknown = stands.filter((stand) => stand[measure as PlainField] === null);
     const extent = `${formatCount(unknown.length, 'stand')} (${formatArea(totalArea(unknown))})`;
     return unknown.length > 0 ? `The ${name} of ${extent} is unknown, and is left out.` : [];
   });

@@ -1,21 +1,17 @@
-import { standKind } from '../records/stand';
+import { recordOf } from '../lists';
+import { PLAIN_FIELDS, standKind } from '../records/stand';
 import { SPECIES_LABELS } from '../species';
 
-const { wording } = standKind;
+/** The stand's fields that one column fills. */
+export const COLUMN_FIELDS = ['number', ...PLAIN_FIELDS, 'comment'] as const;
+export type ColumnField = (typeof COLUMN_FIELDS)[number];
 
 /** What a column of an imported file can fill. */
 export const IMPORT_FIELD_LABELS = {
-  number: wording.number.label,
+  ...recordOf(COLUMN_FIELDS, (name) => standKind.fields[name].label),
   lot: 'Lot',
-  ageYears: wording.ageYears.label,
-  heightM: wording.heightM.label,
-  volumeM3Ha: wording.volumeM3Ha.label,
-  siteIndex: wording.siteIndex.label,
   ...SPECIES_LABELS,
   species: 'Species mix',
-  devClass: wording.devClass.label,
-  goalClass: wording.goalClass.label,
-  comment: wording.comment.label,
   operations: 'Operation',
   plannedYear: 'Operation year',
 };

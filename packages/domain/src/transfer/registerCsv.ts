@@ -1,6 +1,7 @@
 import { OPERATION_LABELS } from '../records/operation';
-import { standKind } from '../records/stand';
+import { FOLDED_FIELDS, PROMINENT_FIELDS, standKind } from '../records/stand';
 import { SPECIES, SPECIES_LABELS } from '../species';
+import type { ColumnField } from './importFields';
 import type { StandOperation, StandValues } from './standProperties';
 
 export const CSV_DIALECTS = {
@@ -47,10 +48,17 @@ export function registerCsv<Stand extends StandValues>(
 ): string {
   type Column = [header: string, cellOf: (stand: Stand) => Cell];
 
-  function field(name: Exclude<keyof StandValues, 'areaHa' | 'species' | 'otherColumns'>): Column {
-    const { label, unit } = standKind.wording[name];
-    return [unit ? `${label} (${unit})` : label, (stand) => stand[name]];
+  function field(name: ColumnField): Column {
+    const { label, unit, choices } = standKind.fields[name];
+    return [
+      unit ? `${label} (${unit})` : label,
+      (stand) => choices?.[stand[name] ?? ''] ?? stand[name],
+    ];
   }
+  const mix = SPECIES.map((each): Column => [
+    `${SPECIES_LABELS[each]} (%)`,
+    (s) => s.species?.[each],
+  ]);
   const operations = (status: StandOperation['status']) => (stand: Stand) =>
     operationsOf(stand)
       .filter((operation) => operation.status === status)
@@ -64,11 +72,11 @@ export function registerCsv<Stand extends StandValues>(
   const columns: Column[] = [
     field('number'),
     ['Area (ha)', (stand) => Math.round(stand.areaHa * 100) / 100],
-    ...(['ageYears', 'heightM', 'volumeM3Ha', 'siteIndex'] as const).map(field),
-    ...SPECIES.map((each): Column => [`${SPECIES_LABELS[each]} (%)`, (s) => s.species?.[each]]),
-    ...(['devClass', 'goalClass', 'comment'] as const).map(field),
+    ...PROMINENT_FIELDS.flatMap((name) => [field(name), ...(name === 'siteIndex' ? mix : [])]),
+    field('comment'),
     ['Proposed operations', operations('proposed')],
     ['Completed operations', operations('done')],
+    ...FOLDED_FIELDS.map(field),
     ...Array.from(new Set(stands.flatMap((stand) => Object.keys(stand.otherColumns ?? {}))), other),
   ];
 

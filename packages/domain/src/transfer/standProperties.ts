@@ -1,22 +1,17 @@
 import type { Fields } from '../records/kinds';
-import type { Stand } from '../records/stand';
+import { operationKind } from '../records/operation';
+import { standKind, type Stand } from '../records/stand';
 import { plainName } from './importFields';
 
 export type StandOperation = Omit<Fields<'operation'>, 'standId'>;
 export type StandValues = Omit<Fields<'stand'>, 'geometry'> & Pick<Stand, 'areaHa'>;
 
-const OWN_PROPERTIES = [
-  'number',
-  'areaHa',
-  'ageYears',
-  'heightM',
-  'siteIndex',
-  'volumeM3Ha',
-  'species',
-  'devClass',
-  'goalClass',
-  'comment',
-] as const;
+const OWN_PROPERTIES = ['areaHa', ...Object.keys(standKind.fields)].filter(
+  (name) => name !== 'geometry' && name !== 'otherColumns',
+) as (keyof StandValues)[];
+const OPERATION_PROPERTIES = Object.keys(operationKind.fields).filter(
+  (name) => name !== 'standId',
+) as (keyof StandOperation)[];
 
 const TAKEN = new Set([...OWN_PROPERTIES, 'operations', 'otherColumns'].map(plainName));
 
@@ -27,13 +22,12 @@ const TAKEN = new Set([...OWN_PROPERTIES, 'operations', 'otherColumns'].map(plai
 export function standProperties(stand: StandValues, operations: readonly StandOperation[]) {
   const others = Object.entries(stand.otherColumns ?? {});
   const clashing = others.filter(([name]) => TAKEN.has(plainName(name)));
-  const listed = operations.map(({ type, status, plannedYear, doneDate, comment }) => ({
-    type,
-    status,
-    ...(plannedYear !== null && { plannedYear }),
-    ...(doneDate !== null && { doneDate }),
-    ...(comment !== '' && { comment }),
-  }));
+  const listed = operations.map((operation) => {
+    const set = OPERATION_PROPERTIES.filter(
+      (name) => operation[name] !== operationKind.defaults[name],
+    );
+    return Object.fromEntries(set.map((name) => [name, operation[name]]));
+  });
   // From one list, since spreading an object of many columns is several times slower.
   return Object.fromEntries<unknown>([
     ...OWN_PROPERTIES.map((name) => [name, stand[name]] as const),

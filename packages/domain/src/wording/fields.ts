@@ -4,10 +4,12 @@ import {
   formatDate,
   formatLength,
   formatMix,
+  formatNumber,
   formatQuantity,
   UNKNOWN,
 } from '../figures';
 import type { Shape } from '../geo/geometry';
+import type { Field } from '../records/field';
 import { kindOf, type Entity, type Fields, type Values } from '../records/kinds';
 import { SPECIES_LABELS, type SpeciesMix } from '../species';
 
@@ -60,11 +62,11 @@ export function plainWords(value: unknown): string {
 }
 
 export const fieldLabel = (entity: Entity, field: string): string =>
-  kindOf(entity).wording[field]?.label ?? field;
+  kindOf(entity).fields[field]?.label ?? field;
 
 /** The fields among `values` that have words, in their kind's order. */
 export const wordedFields = (entity: Entity, values: Values): string[] =>
-  Object.keys(kindOf(entity).wording).filter((field) => field in values && !LINKS.has(field));
+  Object.keys(kindOf(entity).fields).filter((field) => field in values && !LINKS.has(field));
 
 /** One field of a record, or of a change to one: "21.6 m", "70/20/10", "Final felling". */
 export function valueWords(entity: Entity, field: string, record: object): string {
@@ -77,9 +79,15 @@ export function valueWords(entity: Entity, field: string, record: object): strin
 
   const worder = WORDERS[field];
   if (worder) return worder(value as never);
-  const { unit, choices } = kindOf(entity).wording[field] ?? {};
+  const { unit, choices } = kindOf(entity).fields[field] ?? {};
   if (unit) return formatQuantity(value as number, unit);
   return choices?.[value as string] ?? plainWords(value);
+}
+
+/** A plain field in a table, whose head has the unit. */
+export function cellWords({ decimals, choices }: Field, value: number | string | null): string {
+  if (typeof value === 'number') return formatNumber(value, decimals);
+  return value ? (choices?.[value] ?? value) : UNKNOWN;
 }
 
 /** Prose is quoted, so that a reader sees where it ends. */
@@ -93,7 +101,7 @@ export function transitionWords(entity: Entity, field: string, from: object, to:
   const after = quotedWords(entity, field, to);
   if (Object.keys(from).length === 0) return after;
   const before = quotedWords(entity, field, from);
-  const unit = field === 'geometry' ? 'ha' : kindOf(entity).wording[field]?.unit;
+  const unit = field === 'geometry' ? 'ha' : kindOf(entity).fields[field]?.unit;
   const sharesUnit = unit && before.endsWith(` ${unit}`) && after.endsWith(` ${unit}`);
   return `${sharesUnit ? before.slice(0, -unit.length - 1) : before} → ${after}`;
 }

@@ -50,7 +50,7 @@ function sortFields({ ref, base }: Pending, { payload }: LocalChange, theirs: Co
   const theyChanged = (field: string) =>
     field === SHAPE_FIELD[ref.entity] ? SHAPE_FIGURES.some(differs) : differs(field);
   const baseKnown = Object.keys(base.values).length > 0;
-  const fields = Object.keys(kindOf(ref.entity).wording);
+  const fields = Object.keys(kindOf(ref.entity).fields);
   const mine = fields.filter((field) => field in payload && !dequal(payload[field], theirs[field]));
   return {
     contested: mine.filter(theyChanged),

@@ -17,7 +17,7 @@ import { usePhotoAdding } from '@/components/notes/usePhotoAdding';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { useRecordForm } from '@/stores/drafts';
 
-const { wording } = noteKind;
+const { fields } = noteKind;
 
 export function NoteEditorSheet({ route }: ScreenProps<'NoteEditor'>) {
   const { noteId, geometry = null, title = '' } = route.params;
@@ -59,7 +59,7 @@ export function NoteEditorSheet({ route }: ScreenProps<'NoteEditor'>) {
           <>
             <Card>
               <TextField
-                label={wording.title.label}
+                label={fields.title.label}
                 placeholder="What is it about?"
                 value={draft.title}
                 error={open.dirty ? errors.title : null}
@@ -67,7 +67,7 @@ export function NoteEditorSheet({ route }: ScreenProps<'NoteEditor'>) {
               />
               <TextField
                 multiline
-                label={wording.text.label}
+                label={fields.text.label}
                 value={draft.text}
                 hint={`${grouped(draft.text.length)} of ${grouped(LIMITS.textLength)} characters`}
                 error={errors.text && `${errors.text}. It has ${grouped(draft.text.length)}.`}
@@ -79,7 +79,7 @@ export function NoteEditorSheet({ route }: ScreenProps<'NoteEditor'>) {
             <Card rows>
               <SwitchRow
                 icon={faFlag}
-                label={wording.plannedAction.label}
+                label={fields.plannedAction.label}
                 detail="Something should be done here"
                 value={draft.plannedAction}
                 onChange={(plannedAction) => change({ plannedAction })}
@@ -87,7 +87,7 @@ export function NoteEditorSheet({ route }: ScreenProps<'NoteEditor'>) {
               <CardLine>
                 <DateField
                   optional
-                  label={wording.dueDate.label}
+                  label={fields.dueDate.label}
                   value={draft.dueDate}
                   error={errors.dueDate}
                   onChange={(dueDate) => change({ dueDate })}

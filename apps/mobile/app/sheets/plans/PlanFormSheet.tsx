@@ -55,7 +55,7 @@ function PlanForm({ form }: { form: RecordForm<'plan', Draft> }) {
   }, setFailure);
 
   const field = (name: keyof Draft) => ({
-    label: planKind.wording[name].label,
+    label: planKind.fields[name].label,
     value: draft[name],
     error: tried ? errorOf(name) : null,
     onChange: (text: string) => form.change({ [name]: text }),

@@ -37,7 +37,7 @@ function goneBecause(batch: Batch, change: Change, record: BatchRecord | undefin
     ? record.deleted && kind.conflictRule === 'author'
     : change.op === 'delete' || change.baseVersion > 0;
   if (isGone) return `The ${kind.label.toLowerCase()} has been deleted.`;
-  if (!('standId' in kind.wording)) return null;
+  if (!('standId' in kind.fields)) return null;
   const parents = [record?.data, change.payload].flatMap((data) => parentOf(change.planId, data));
   const orphaned = parents.some((stand) => batch.records.get(keyOf(stand))?.deleted !== false);
   return orphaned ? 'The stand has been deleted.' : null;

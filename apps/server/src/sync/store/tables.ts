@@ -1,71 +1,26 @@
-import { ENTITIES, makerField, type Entity } from '@tallmo/domain/records/kinds';
+import type { FieldType } from '@tallmo/domain/records/field';
+import { ENTITIES, kindOf, makerField, type Entity } from '@tallmo/domain/records/kinds';
 import { SPECIES } from '@tallmo/domain/species';
 
-/** A column's SQL type. A `mix` is spread over one column a species. */
-type ColumnTypes = Record<string, string>;
+/** A `mix` is spread over one column a species. */
+const SQL_TYPES: Record<FieldType, string> = {
+  whole: 'int4',
+  decimal: 'float8',
+  code: 'text',
+  choice: 'text',
+  text: 'text',
+  texts: 'text[]',
+  flag: 'bool',
+  day: 'date',
+  id: 'uuid',
+  mix: 'mix',
+  json: 'json',
+};
 
-const LAYOUT: Record<Entity, [table: string, columns: ColumnTypes]> = {
-  plan: ['plans', { name: 'text', municipality: 'text', orgId: 'uuid', extent: 'float8[]' }],
-  stand: [
-    'stands',
-    {
-      number: 'text',
-      areaHa: 'float8',
-      labelPoint: 'float8[]',
-      box: 'float8[]',
-      species: 'mix',
-      ageYears: 'int2',
-      heightM: 'float8',
-      volumeM3Ha: 'float8',
-      siteIndex: 'text',
-      devClass: 'text',
-      goalClass: 'text',
-      comment: 'text',
-      otherColumns: 'json',
-    },
-  ],
-  operation: [
-    'operations',
-    {
-      standId: 'uuid',
-      type: 'text',
-      status: 'text',
-      plannedYear: 'int2',
-      doneDate: 'date',
-      comment: 'text',
-    },
-  ],
-  comment: ['comments', { standId: 'uuid', text: 'text' }],
-  samplePlot: [
-    'sample_plots',
-    {
-      standId: 'uuid',
-      lat: 'float8',
-      lon: 'float8',
-      radiusM: 'float8',
-      trees: 'json',
-      basalAreas: 'json',
-      meanHeightM: 'float8',
-      ageYears: 'int2',
-      computedVolumeM3Ha: 'float8',
-      appliedToStand: 'bool',
-    },
-  ],
-  note: [
-    'notes',
-    {
-      title: 'text',
-      text: 'text',
-      geometry: 'json',
-      sketchPath: 'text',
-      sketchMapKey: 'text',
-      photoKeys: 'text[]',
-      plannedAction: 'bool',
-      dueDate: 'date',
-      importedToPlan: 'bool',
-    },
-  ],
-  track: ['tracks', { name: 'text', points: 'json', lengthM: 'float8', closedAreaHa: 'float8' }],
+/** The columns that the server works out from boundaries. */
+const DERIVED: Partial<Record<Entity, Record<string, string>>> = {
+  plan: { extent: 'float8[]' },
+  stand: { areaHa: 'float8', labelPoint: 'float8[]', box: 'float8[]' },
 };
 
 /** Every change sets these. */
@@ -90,10 +45,15 @@ function writeField(field: string, type: string): [column: string, value: string
 }
 
 function describe(entity: Entity) {
-  const [name, own] = LAYOUT[entity];
+  const name = `${columnName(entity)}s`;
+  const own = Object.entries(kindOf(entity).fields)
+    // A stand's boundary has a table of its own.
+    .filter(([field]) => entity !== 'stand' || field !== 'geometry')
+    .map(([field, { type }]) => [field, SQL_TYPES[type]] as const);
   const maker = makerField(entity);
   const fields = Object.entries<string>({
-    ...own,
+    ...Object.fromEntries(own),
+    ...DERIVED[entity],
     ...(maker && { [maker]: 'uuid', createdAt: 'timestamptz' }),
     updatedAt: 'timestamptz',
     updatedBy: 'uuid',

@@ -1,0 +1,44 @@
+import { isFigure, type Field } from '@tallmo/domain/records/field';
+import { CardLine } from '@/components/kit/CardLine';
+import { NumberField } from '@/components/kit/NumberField';
+import { optionsOf } from '@/components/kit/options';
+import { Select } from '@/components/kit/Select';
+import { TextField } from '@/components/kit/TextField';
+
+interface Props {
+  field: Field;
+  value: string;
+  error?: string;
+  hint?: string;
+  onChange(text: string): void;
+}
+
+const optionsFor = ({ choices = {}, meanings, default: initial }: Field) => [
+  ...(initial === null ? [{ value: '', label: 'Not set' }] : []),
+  ...optionsOf(choices).map(({ value, label }) => ({
+    value,
+    label: meanings ? `${label} – ${meanings[value]}` : label,
+  })),
+];
+
+/** The control that a plain field's description asks for, as a line of a `<Card rows>`. */
+export function FieldInput({ field, ...input }: Props) {
+  const { type, label, unit, placeholder } = field;
+  if (isFigure(field))
+    return <NumberField {...input} label={label} unit={unit} whole={type === 'whole'} />;
+  return (
+    <CardLine>
+      {type === 'choice' ? (
+        <Select {...input} label={label} options={optionsFor(field)} />
+      ) : (
+        <TextField
+          {...input}
+          label={label}
+          placeholder={placeholder}
+          autoCapitalize="characters"
+          autoCorrect={false}
+        />
+      )}
+    </CardLine>
+  );
+}
