@@ -5,6 +5,7 @@ export const LIMITS = {
   pushBytes: 20 * MB,
   pullRecords: 1_000,
   geometryPoints: 50_000,
+  standSpanKm: 50,
   planStands: 100_000,
   importBytes: 100 * MB,
   importUnpackedBytes: 500 * MB,

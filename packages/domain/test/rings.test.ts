@@ -5,20 +5,15 @@ import seedrandom from 'seedrandom';
 import { describe, expect, test } from 'vitest';
 import squares from '../../../dev/data/true-squares.json';
 import type { Boundary, LonLat } from '../src/geo/geometry';
-import {
-  closeWalk,
-  CROSSES_ITSELF,
-  crossesItself,
-  enclose,
-  NO_AREA,
-  ringCrossing,
-  TOO_FEW_POINTS,
-} from '../src/geo/rings';
+import { crossingIn } from '../src/geo/crossings';
+import { toSpots } from '../src/geo/grid';
+import { closeWalk, enclose, TOO_FEW_POINTS } from '../src/geo/rings';
+import { boundaryFault } from '../src/geo/validity';
+import { path, place } from './support/shapes';
 
-/** Metres east and north of a place in Dalarna. */
-const place = (east: number, north: number): LonLat => [15 + east / 55_800, 60 + north / 111_412];
-const path = (text: string) =>
-  text.split(' ').map((pair) => place(...(pair.split(',').map(Number) as LonLat)));
+const ringCrossing = (ring: LonLat[]) => crossingIn([toSpots(ring)]);
+const CROSSES_ITSELF = 'The outline crosses itself, so it has no true area.';
+const NO_AREA = 'The points lie on one line, so they enclose no area.';
 
 describe('a ring', () => {
   test.each([
@@ -90,7 +85,7 @@ describe('a ring', () => {
     const { features } = JSON.parse(readFileSync(file, 'utf8')) as {
       features: { geometry: Boundary }[];
     };
-    expect(features.filter(({ geometry }) => crossesItself(geometry))).toEqual([]);
+    expect(features.filter(({ geometry }) => boundaryFault(geometry))).toEqual([]);
   });
 });
 

@@ -1,29 +1,29 @@
 import type { Handle } from '@tallmo/domain/drawing/handles';
 import {
   addCorner,
+  beginRing,
+  boundaryOf,
   EMPTY_OUTLINE,
   encloses,
   isSameRing,
+  kindOfRing,
   LEAST_CORNERS,
+  mayRemoveRing,
   moveCorner,
   outlineOf,
   removeCorner,
+  removeRing,
   ringAt,
   ringsOf,
   type Corner,
   type Outline,
+  type RingKind,
   type RingPlace,
 } from '@tallmo/domain/drawing/outline';
-import { outlineFault } from '@tallmo/domain/drawing/outlineFault';
-import {
-  beginRing,
-  kindOfRing,
-  mayRemoveRing,
-  removeRing,
-  type RingKind,
-} from '@tallmo/domain/drawing/ringEdits';
 import { isOnEdge, nearestOn } from '@tallmo/domain/drawing/snapping';
 import type { Boundary, LonLat } from '@tallmo/domain/geo/geometry';
+import { repairArea } from '@tallmo/domain/geo/repair';
+import { boundaryFault } from '@tallmo/domain/geo/validity';
 import { dequal } from 'dequal';
 import { useLayoutEffect, useMemo, useState } from 'react';
 import { editorOnMap$ } from '@/stores/boundary/editing';
@@ -47,7 +47,7 @@ const WRONG_SIDE = {
 };
 
 export const firstOutline = (stand?: { geometry: Boundary }) =>
-  stand ? outlineOf(stand.geometry) : EMPTY_OUTLINE;
+  stand ? outlineOf(repairArea(stand.geometry)) : EMPTY_OUTLINE;
 
 const cornerOf = ({ part, ring, index }: Corner): Corner => ({ part, ring, index });
 
@@ -68,11 +68,10 @@ export function useOutlineEditor({ initial, draft: { outline }, change }: Outlin
   const [awaited, setAwaited] = useState<{ kind: RingKind; missed?: string }>();
   const [selected, setSelected] = useState<Corner>();
   const [dragged, setDragged] = useState<Handle>();
-  const original = useMemo(() => firstOutline(initial), [initial]);
   const enclosed = outline.flat().every(encloses);
   const fault = useMemo(
-    () => (enclosed ? outlineFault(outline, original) : undefined),
-    [enclosed, outline, original],
+    () => (enclosed ? boundaryFault(boundaryOf(outline)) : undefined),
+    [enclosed, outline],
   );
   const shown = useMemo(
     () => (dragged ? withHandle(outline, dragged) : outline),
@@ -103,7 +102,7 @@ export function useOutlineEditor({ initial, draft: { outline }, change }: Outlin
       dragged,
       selected,
       growing,
-      crossing: dragged ? undefined : fault?.crossing,
+      crossing: dragged ? undefined : fault?.at,
       drag: (handle) => setDragged(snapped(handle)),
       drop,
       press(handle) {

@@ -147,7 +147,7 @@ describe('stands', () => {
     const shapes = [...rings.map((ring) => ({ type: 'Polygon', coordinates: [ring] })), null];
     const { stands, warning } = await read(geoJson(shapes.map((shape) => feature(shape))));
     expect(stands.map(({ geometry }) => geometry.coordinates[0]!.length)).toEqual([5, 4, 4]);
-    expect(warning).toMatch(/crosses itself.*: 1\.\n.*no area \(1\): 2\.\n.*no shape.*: row 4\./);
+    expect(warning).toMatch(/is repaired.*: 1\.\n.*no area.* \(1\): 2\.\n.*no shape.*: row 4\./);
   });
 });
 

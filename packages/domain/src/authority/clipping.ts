@@ -1,9 +1,6 @@
 import {
   area,
-  Clipper64,
-  ClipType,
   EndType,
-  FillRule,
   getBoundsPaths,
   inflatePaths,
   JoinType,
@@ -14,33 +11,24 @@ import {
 import type { Position } from 'geojson';
 import { ringAreaHa } from '../geo/geodesy';
 import { polygonsOf, type Boundary, type Box, type LonLat } from '../geo/geometry';
+import { common, union, without, type Ground } from '../geo/ground';
 import type { Parts } from './parts';
 
 // Clipper works in whole numbers, which is why no ring upsets it. A unit is about a centimetre.
 const UNITS_PER_DEGREE = 1e7;
 const HAIR = 4;
 
-/** Ground as Clipper gives it: outlines run one way, holes the other, and none cross. */
-export type Ground = Paths64;
-
-/** With the non-zero rule, every loop of a ring that crosses itself is ground. */
-function clip(operation: ClipType, subject: Paths64, other: Paths64): Ground {
-  const clipper = new Clipper64();
-  clipper.addSubject(subject);
-  clipper.addClip(other);
-  const result: Ground = [];
-  // The library's shorthands would give an empty result, which reads as no overlap.
-  if (!clipper.execute(operation, FillRule.NonZero, result)) throw new Error('Clipping failed');
-  return result;
-}
+/** Past this many, it is quicker to clip than to compare each with every other. */
+const FEW = 50;
 
 /** Grounds that lie apart need no clipping. */
 export function united(grounds: Ground[]): Ground {
   const boxes = grounds.map(getBoundsPaths);
-  const meet = boxes.some((box, index) =>
-    boxes.some((other, otherIndex) => otherIndex < index && Rect64Utils.intersects(box, other)),
+  const meet = boxes.some(
+    (box, index) =>
+      index > FEW || boxes.slice(0, index).some((other) => Rect64Utils.intersects(box, other)),
   );
-  return meet ? clip(ClipType.Union, grounds.flat(), []) : grounds.flat();
+  return meet ? union(grounds.flat()) : grounds.flat();
 }
 
 const sidesOutside = (point: LonLat, box: Box) =>
@@ -72,19 +60,18 @@ export function standCutter(boundary: Boundary, standBox: Box) {
   /** The stand's share of some paths, less their holes. All of them lie within `box`. */
   const shareOf = (paths: Paths64, holes: Position[][], box: Box): Ground[] =>
     polygonsOf(boundary).map(([outline = [], ...standHoles]) => {
-      const shared = clip(ClipType.Intersection, [toPath(outline, box)], paths);
+      const shared = common([toPath(outline, box)], paths);
       // Apart, since two holes that run opposite ways would cancel where they meet.
-      return without(without(shared, standHoles, box), holes, standBox);
+      return less(less(shared, standHoles, box), holes, standBox);
     });
 
-  function without(ground: Ground, holes: Position[][], box: Box): Ground {
-    if (ground.length === 0 || holes.length === 0) return ground;
-    return clip(
-      ClipType.Difference,
-      ground,
-      holes.map((hole) => toPath(hole, box)),
-    );
-  }
+  const less = (ground: Ground, holes: Position[][], box: Box): Ground =>
+    ground.length > 0
+      ? without(
+          ground,
+          holes.map((hole) => toPath(hole, box)),
+        )
+      : ground;
 
   return {
     /** The ground that the area shares with the stand. */

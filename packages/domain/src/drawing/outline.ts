@@ -1,4 +1,11 @@
-import { polygonsOf, roundDegrees, type Boundary, type LonLat } from '../geo/geometry';
+import { booleanPointInPolygon } from '@turf/boolean-point-in-polygon';
+import {
+  boundaryOfParts,
+  polygonsOf,
+  roundDegrees,
+  type Boundary,
+  type LonLat,
+} from '../geo/geometry';
 
 /** A boundary while it is drawn: parts, then rings, then corners. No ring repeats its first. */
 export type Outline = LonLat[][][];
@@ -21,12 +28,8 @@ export const outlineOf = (boundary: Boundary): Outline =>
 
 export const closed = (ring: LonLat[]) => [...ring, ...ring.slice(0, 1)];
 
-export function boundaryOf(outline: Outline): Boundary {
-  const [first = [], ...others] = outline.map((rings) => rings.map(closed));
-  return others.length > 0
-    ? { type: 'MultiPolygon', coordinates: [first, ...others] }
-    : { type: 'Polygon', coordinates: first };
-}
+export const boundaryOf = (outline: Outline): Boundary =>
+  boundaryOfParts(outline.map((rings) => rings.map(closed)));
 
 export const ringsOf = (outline: Outline) =>
   outline.flatMap((rings, part) => rings.map((points, ring) => ({ part, ring, points })));
@@ -59,3 +62,30 @@ function splice(outline: Outline, at: Corner, removed: number, ...added: LonLat[
 export const addCorner = (outline: Outline, at: Corner, to: LonLat) => splice(outline, at, 0, to);
 export const moveCorner = (outline: Outline, at: Corner, to: LonLat) => splice(outline, at, 1, to);
 export const removeCorner = (outline: Outline, at: Corner) => splice(outline, at, 1);
+
+export type RingKind = 'hole' | 'part';
+
+export const kindOfRing = ({ ring }: RingPlace): RingKind => (ring > 0 ? 'hole' : 'part');
+
+/** Begins a hole in the stand, or a part beside it. Undefined if the point is on the wrong side. */
+export function beginRing(outline: Outline, kind: RingKind, point: LonLat) {
+  const holder = outline.findIndex((rings) => booleanPointInPolygon(point, boundaryOf([rings])));
+  const rings = outline[holder];
+  if (kind !== (rings ? 'hole' : 'part')) return undefined;
+  const place = rings ? { part: holder, ring: rings.length } : { part: outline.length, ring: 0 };
+  const widened = [...outline];
+  widened[place.part] = [...(rings ?? []), []];
+  return { outline: addCorner(widened, { ...place, index: 0 }, point), place };
+}
+
+/** A stand keeps at least one part. */
+export const mayRemoveRing = (outline: Outline, { ring }: RingPlace) =>
+  ring > 0 || outline.length > 1;
+
+/** A part takes its holes with it. */
+export function removeRing(outline: Outline, at: RingPlace): Outline {
+  if (at.ring === 0) return outline.filter((_, part) => part !== at.part);
+  return outline.map((rings, part) =>
+    part === at.part ? rings.filter((_, ring) => ring !== at.ring) : rings,
+  );
+}

@@ -1,7 +1,4 @@
 import type { LineString, MultiPolygon, Point, Polygon, Position } from 'geojson';
-import { z } from 'zod';
-import { LIMITS } from '../limits';
-import { grouped } from '../values';
 
 export type LonLat = [lon: number, lat: number];
 export type Box = [west: number, south: number, east: number, north: number];
@@ -13,6 +10,11 @@ export const roundDegrees = (degrees: number) => Math.round(degrees * 1e7) / 1e7
 
 export const polygonsOf = (boundary: Boundary): Position[][][] =>
   boundary.type === 'Polygon' ? [boundary.coordinates] : boundary.coordinates;
+
+export const boundaryOfParts = (parts: Position[][][]): Boundary =>
+  parts.length > 1
+    ? { type: 'MultiPolygon', coordinates: parts }
+    : { type: 'Polygon', coordinates: parts[0] ?? [] };
 
 export function pointsOf(shape: Shape): LonLat[] {
   if (shape.type === 'Point') return [shape.coordinates as LonLat];
@@ -39,6 +41,9 @@ export const joinBoxes = (a: Box, b: Box): Box => [
   Math.max(a[3], b[3]),
 ];
 
+export const boxesMeet = (a: Box, b: Box) =>
+  a[0] <= b[2] && b[0] <= a[2] && a[1] <= b[3] && b[1] <= a[3];
+
 /** The box round one or more stands. */
 export const extentOf = (stands: readonly { box: Box }[]): Box =>
   stands.map(({ box }) => box).reduce(joinBoxes);
@@ -50,57 +55,3 @@ export const middleOf = ([west, south, east, north]: Box): LonLat => [
 
 /** How long a degree of longitude is at this latitude, in degrees of latitude. */
 export const squeezeAt = (lat: number) => Math.cos((lat * Math.PI) / 180);
-
-const isPosition = (value: unknown): value is LonLat =>
-  Array.isArray(value) &&
-  typeof value[0] === 'number' &&
-  typeof value[1] === 'number' &&
-  Math.abs(value[0]) <= 180 &&
-  Math.abs(value[1]) <= 90;
-
-const rounded = (point: LonLat): LonLat => [roundDegrees(point[0]), roundDegrees(point[1])];
-
-const IN_DEGREES = 'must have longitudes and latitudes in degrees';
-
-// One check a line, not one schema a point: an import holds millions of points.
-const line = (minPoints: number, tooShort: string) =>
-  z
-    .custom<LonLat[]>((value) => Array.isArray(value) && value.every(isPosition), IN_DEGREES)
-    .refine((points) => points.length >= minPoints, { error: tooShort, abort: true })
-    .transform((points) => points.map(rounded));
-
-const ring = line(4, 'needs at least three corners').refine(
-  (points) => points[0]?.[0] === points.at(-1)?.[0] && points[0]?.[1] === points.at(-1)?.[1],
-  'must end where it starts',
-);
-const NEEDS_OUTLINE = 'needs an outline';
-const rings = z.array(ring, NEEDS_OUTLINE).min(1, NEEDS_OUTLINE);
-
-const point = z.object({
-  type: z.literal('Point'),
-  coordinates: z.custom<LonLat>(isPosition, IN_DEGREES).transform(rounded),
-});
-const lineString = z.object({
-  type: z.literal('LineString'),
-  coordinates: line(2, 'needs at least two points'),
-});
-const polygon = z.object({ type: z.literal('Polygon'), coordinates: rings });
-const multiPolygon = z.object({
-  type: z.literal('MultiPolygon'),
-  coordinates: z.array(rings, NEEDS_OUTLINE).min(1, NEEDS_OUTLINE),
-});
-
-const withinPointLimit = (value: Shape) => pointsOf(value).length <= LIMITS.geometryPoints;
-export const TOO_MANY_POINTS = `can have at most ${grouped(LIMITS.geometryPoints)} points`;
-
-export const boundary: z.ZodType<Boundary> = z
-  .discriminatedUnion('type', [polygon, multiPolygon], 'must be a polygon')
-  .refine(withinPointLimit, TOO_MANY_POINTS);
-
-export const shape: z.ZodType<Shape> = z
-  .discriminatedUnion(
-    'type',
-    [point, lineString, polygon, multiPolygon],
-    'must be a point, a line or a polygon',
-  )
-  .refine(withinPointLimit, TOO_MANY_POINTS);

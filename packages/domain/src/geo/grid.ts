@@ -10,7 +10,11 @@ export interface Spot {
   y: number;
 }
 
+export type Ring = readonly Spot[];
+
 const STEPS = 1e7;
+/** Northwards. A step eastwards is shorter by the latitude's squeeze. */
+export const METRES_PER_STEP = 0.011_14;
 
 export const toSpots = (points: readonly Position[]): Spot[] =>
   (points as LonLat[]).map((p) => ({ x: Math.round(p[0] * STEPS), y: Math.round(p[1] * STEPS) }));
@@ -23,9 +27,25 @@ export const spotAt = (ring: readonly Spot[], index: number) =>
 
 export const sameSpot = (a: Spot, b: Spot) => a.x === b.x && a.y === b.y;
 
+/** Tells apart any spots that lie within 350 km of each other. */
+export const keyOf = ({ x, y }: Spot) => (x % 2 ** 26) * 2 ** 26 + y;
+
 /** Twice the triangle's area: positive when `c` lies left of the way from `a` to `b`. */
 export const turn = (a: Spot, b: Spot, c: Spot) =>
   (b.x - a.x) * (c.y - a.y) - (b.y - a.y) * (c.x - a.x);
+
+/** In square steps: positive when the ring runs anticlockwise. */
+export function signedArea(ring: Ring): number {
+  let twice = 0;
+  for (let i = 2; i < ring.length; i++) {
+    twice += turn(ring[0] as Spot, ring[i - 1] as Spot, ring[i] as Spot);
+  }
+  return twice / 2;
+}
+
+/** A part's rings, with its outline turned to run anticlockwise and its holes clockwise. */
+export const wound = (rings: Spot[][]): Spot[][] =>
+  rings.map((ring, index) => (signedArea(ring) > 0 === (index === 0) ? ring : [...ring].reverse()));
 
 /** Where the stretch a–b cuts through c–d. Stretches that only touch give nothing. */
 export function cut(a: Spot, b: Spot, c: Spot, d: Spot): Spot | undefined {

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { shape } from '../geo/geometry';
+import { shape } from '../geo/schemas';
 import { LIMITS } from '../limits';
 import { requiredText } from '../values';
 import { field, optional } from './field';

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import type { BoundaryFigures } from '../geo/boundaryFigures';
-import { boundary } from '../geo/geometry';
+import { boundary } from '../geo/schemas';
 import { LIMITS } from '../limits';
 import { speciesMix } from '../species';
 import { text } from '../values';

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { TOO_MANY_POINTS } from '../geo/geometry';
+import { TOO_MANY_POINTS } from '../geo/schemas';
 import { LIMITS } from '../limits';
 import { decimal, instant, text } from '../values';
 import { field, optional } from './field';

@@ -1,4 +1,4 @@
-import { TOO_MANY_POINTS } from '@tallmo/domain/geo/geometry';
+import { TOO_MANY_POINTS } from '@tallmo/domain/geo/schemas';
 import { LIMITS } from '@tallmo/domain/limits';
 import { sumOf } from '@tallmo/domain/lists';
 import { grouped } from '@tallmo/domain/values';

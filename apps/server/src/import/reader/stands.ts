@@ -1,5 +1,7 @@
 import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
-import { crossesItself } from '@tallmo/domain/geo/rings';
+import { repairArea } from '@tallmo/domain/geo/repair';
+import { boundaryFault } from '@tallmo/domain/geo/validity';
+import type { Boundary } from '@tallmo/domain/geo/geometry';
 import type { NewStand } from '../../plans/newPlans';
 import { limitColumns, type Row } from '../formats/table';
 import { Refusal, type Problems } from '../problems';
@@ -38,6 +40,21 @@ function numberer(table: RowReader, problems: Problems) {
 const restatesArea = ([name, value]: OtherColumn, areaHa: number) =>
   name === 'areaHa' && Math.abs(Number(value) - areaHa) < 0.01;
 
+function soundBoundary(written: Boundary, number: string, problems: Problems): Boundary {
+  const fault = boundaryFault(written);
+  if (!fault) return written;
+  const repaired = repairArea(written);
+  const left = boundaryFault(repaired);
+  if (left) throw new Refusal(`The boundary of stand ${number} can't be used. ${left.message}`);
+  problems.list(
+    fault.reason === 'no_area'
+      ? 'Stands whose boundary has no area, and is widened to a metre'
+      : 'Stands whose boundary crosses or overlaps itself, and is repaired',
+    number,
+  );
+  return repaired;
+}
+
 export function* standsOf(
   table: RowReader,
   register: RowReader | undefined,
@@ -65,16 +82,14 @@ export function* standsOf(
   const valuesOf = table.valuesAmong(table.rows);
   for (const row of table.rows) {
     const own = valuesOf(row);
-    const geometry = boundaryOf(row);
-    if (typeof geometry === 'string') {
-      leftOut.push([geometry, row]);
+    const written = boundaryOf(row);
+    if (typeof written === 'string') {
+      leftOut.push([written, row]);
       continue;
     }
     const number = numberOf(row);
+    const geometry = soundBoundary(written, number, problems);
     const figures = boundaryFigures(geometry);
-    if (crossesItself(geometry)) {
-      problems.list('Stands whose boundary crosses itself, so that the area may be wrong', number);
-    } else if (figures.areaHa === 0) problems.list('Stands whose boundary has no area', number);
 
     const { fields, operations, others } = withRegister(own, row, number);
     const kept = others.filter((column) => !restatesArea(column, figures.areaHa));
