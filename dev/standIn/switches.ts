@@ -1,7 +1,6 @@
 import type { Socket } from 'node:net';
 import { setTimeout as sleep } from 'node:timers/promises';
-import { ROLE_MESSAGE } from '@tallmo/domain/roles';
-import { forbidden, HttpError, parseRequest, replyWithError } from '@tallmo/server/http/errors';
+import { parseRequest, refuse, replyWithError } from '@tallmo/server/http/errors';
 import { Router } from 'express';
 import { z } from 'zod';
 
@@ -17,8 +16,8 @@ const schema = z.strictObject(
 );
 
 const REFUSALS = {
-  403: forbidden(ROLE_MESSAGE),
-  409: new HttpError(409, 'conflict', 'The server is busy with this plan. Try again.'),
+  403: refuse('role_forbids'),
+  409: refuse('plan_busy'),
 };
 
 /** Stands before the real routes. `PUT /stand-in` sets the switches it names, and clears the rest. */
@@ -34,13 +33,13 @@ export function faultSwitches(): Router {
     })
 
     .use(async ({ socket, method, path }, response, next) => {
-      const { delay, offline, refuse } = switches;
+      const { delay, offline, refuse: status } = switches;
       if (offline) return void socket.destroy();
       underWay.add(socket);
       response.once('close', () => underWay.delete(socket));
       if (delay) await sleep(delay);
       const writesData = method !== 'GET' && method !== 'HEAD' && !path.startsWith('/auth/');
-      next(refuse && writesData ? REFUSALS[refuse] : undefined);
+      next(status && writesData ? REFUSALS[status] : undefined);
     })
 
     .use(replyWithError);

@@ -2,7 +2,7 @@ import compression from 'compression';
 import express, { type Express } from 'express';
 import { authRoutes } from './auth/routes';
 import type { Context } from './context';
-import { notFound, replyWithError } from './http/errors';
+import { refuse, replyWithError } from './http/errors';
 import { requestLog } from './http/requestLog';
 import { securityHeaders } from './http/securityHeaders';
 import { wellFormedPath } from './http/wellFormedPath';
@@ -43,7 +43,7 @@ export function createApp(context: Context): Express {
   });
   for (const routes of FEATURES) app.use(routes(context));
   app.use(() => {
-    throw notFound('There is nothing at this address.');
+    throw refuse('no_such_address');
   });
   app.use(replyWithError);
   return app;

@@ -46,8 +46,8 @@ test.each<[string, number, string, string[]?, string?]>([
 ])('answers %s with %i in JSON', async (_name, status, start, headers, body) => {
   const reply = await send(start, headers, body);
   expect(reply.status).toBe(status);
-  expect(JSON.parse(reply.body)).toEqual({
-    error: { code: expect.any(String), message: expect.any(String) },
+  expect(JSON.parse(reply.body)).toMatchObject({
+    error: { code: expect.any(String), reason: expect.any(String), message: expect.any(String) },
   });
 });
 

@@ -3,6 +3,8 @@ const MB = 1_000_000;
 export const LIMITS = {
   pushChanges: 1_000,
   pushBytes: 20 * MB,
+  actionDetailsLength: 2_000,
+  binDays: 30,
   pullRecords: 1_000,
   geometryPoints: 50_000,
   standSpanKm: 50,

@@ -1,15 +1,13 @@
 import type { Request, RequestHandler, Response } from 'express';
 import type { Context } from '../context';
 import { batched } from '../db/batched';
-import { HttpError } from '../http/errors';
+import { refuse } from '../http/errors';
 import type { User } from './accounts';
 import { usersForTokens } from './sessions';
 
-const unauthorized = () => new HttpError(401, 'unauthorized', 'Sign in to continue.');
-
 export function bearerToken(request: Request): string {
   const token = /^Bearer (\S+)$/i.exec(request.get('Authorization') ?? '')?.[1];
-  if (!token) throw unauthorized();
+  if (!token) throw refuse('signed_out');
   return token;
 }
 
@@ -17,7 +15,7 @@ export function requireUser({ pool }: Context): RequestHandler {
   const userForToken = batched((tokens: readonly string[]) => usersForTokens(pool, tokens));
   return async (request, response, next) => {
     const user = await userForToken(bearerToken(request));
-    if (!user) throw unauthorized();
+    if (!user) throw refuse('signed_out');
     response.locals.user = user;
     next();
   };

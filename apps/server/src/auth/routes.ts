@@ -2,7 +2,7 @@ import { Router } from 'express';
 import { z } from 'zod';
 import type { Context } from '../context';
 import { transaction } from '../db/pool';
-import { badRequest, parseRequest } from '../http/errors';
+import { parseRequest, refuse } from '../http/errors';
 import { jsonBody } from '../http/jsonBody';
 import { releaseAccount } from '../plans/releaseAccount';
 import { deleteAccount, namedAccount } from './accounts';
@@ -24,7 +24,7 @@ export function authRoutes(context: Context): Router {
       const session = await transaction(pool, async (db) => {
         const email = await redeemGrant(db, grant, verifier);
         const user = email && (await namedAccount(db, email));
-        if (!user) throw badRequest('That sign-in has expired. Sign in again.');
+        if (!user) throw refuse('sign_in_expired');
         return { token: await issueToken(db, user.id), user };
       });
       response.json(session);

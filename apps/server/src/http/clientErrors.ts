@@ -1,7 +1,6 @@
 import { STATUS_CODES } from 'node:http';
 import type { Duplex } from 'node:stream';
-import type { ErrorReply } from '@tallmo/domain/sync/wire';
-import { badRequest, HttpError } from './errors';
+import { refuse } from './errors';
 
 /** Answers what is too malformed to reach Express. Node's own reply has no body. */
 export function answerClientError(error: NodeJS.ErrnoException, socket: Duplex): void {
@@ -9,11 +8,10 @@ export function answerClientError(error: NodeJS.ErrnoException, socket: Duplex):
   // would tell the device that its changes are at fault.
   if (!socket.writable || !error.code?.startsWith('HPE_')) return void socket.destroy();
 
-  const { status, code, message } =
-    error.code === 'HPE_HEADER_OVERFLOW'
-      ? new HttpError(431, 'too_large', 'The address and headers can be at most 16 kB.')
-      : badRequest('The request is malformed.');
-  const body = JSON.stringify({ error: { code, message } } satisfies ErrorReply);
+  const { status, reply } = refuse(
+    error.code === 'HPE_HEADER_OVERFLOW' ? 'headers_too_large' : 'malformed_request',
+  );
+  const body = JSON.stringify(reply);
   const head = [
     `HTTP/1.1 ${status} ${STATUS_CODES[status]}`,
     'Connection: close',

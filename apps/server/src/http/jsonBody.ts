@@ -1,7 +1,6 @@
-import { grouped } from '@tallmo/domain/values';
 import express, { type RequestHandler } from 'express';
 import { Bracket, bracketFinder } from '../jsonBrackets';
-import { badRequest, HttpError, tooLarge } from './errors';
+import { HttpError, refuse } from './errors';
 
 /** Twice the points that fit in a push. 20 MB of nothing but brackets parse to over 600 MB. */
 const MAX_CONTAINERS = 2_000_000;
@@ -13,14 +12,14 @@ function limitContainers(body: Buffer) {
     if (bracket === Bracket.openList || bracket === Bracket.openObject) count++;
   })(body);
   if (count > MAX_CONTAINERS) {
-    throw tooLarge(`A request can hold at most ${grouped(MAX_CONTAINERS)} lists and objects.`);
+    throw refuse('request_too_nested', { most: MAX_CONTAINERS });
   }
 }
 
 /** Reads a JSON body, compressed or not, of at most `limit` bytes unpacked. */
 export function jsonBody(
   limit = 100_000,
-  pastLimit = 'A request can be at most 100 kB.',
+  pastLimit = refuse('request_too_large', { kb: limit / 1_000 }),
 ): RequestHandler {
   const parse = express.json({
     limit,
@@ -29,10 +28,6 @@ export function jsonBody(
   return (request, response, next) =>
     parse(request, response, (error?: { type?: string }) => {
       if (!error || error instanceof HttpError) return next(error);
-      next(
-        error.type === 'entity.too.large'
-          ? tooLarge(pastLimit)
-          : badRequest('The body is not valid JSON.'),
-      );
+      next(error.type === 'entity.too.large' ? pastLimit : refuse('malformed_json'));
     });
 }

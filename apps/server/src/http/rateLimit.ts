@@ -1,27 +1,22 @@
 import type { Pool } from 'pg';
 import { RateLimiterPostgres, RateLimiterRes } from 'rate-limiter-flexible';
 import { hash } from '../auth/secrets';
-import { tooMany } from './errors';
+import { refuse } from './errors';
 
 interface Rule {
   name: string;
   times: number;
   minutes: number;
-  /** A sentence that names the limit. */
-  refusal: string;
-}
-
-const relative = new Intl.RelativeTimeFormat('en');
-
-function waitOf({ msBeforeNext }: RateLimiterRes) {
-  const minutes = Math.max(1, Math.ceil(msBeforeNext / 60_000));
-  return minutes < 120
-    ? relative.format(minutes, 'minute')
-    : relative.format(Math.ceil(minutes / 60), 'hour');
+  reason:
+    | 'codes_for_network'
+    | 'codes_for_address'
+    | 'wrong_codes'
+    | 'invitations_by_sender'
+    | 'invitations_to_address';
 }
 
 /** Counts in the database, so that it holds across servers. Use it outside a transaction. */
-export function rateLimit(pool: Pool, { name, times, minutes, refusal }: Rule) {
+export function rateLimit(pool: Pool, { name, times, minutes, reason }: Rule) {
   const limiter = new RateLimiterPostgres({
     storeClient: pool,
     storeType: 'pool',
@@ -38,7 +33,8 @@ export function rateLimit(pool: Pool, { name, times, minutes, refusal }: Rule) {
     async take(subject: string) {
       await limiter.consume(keyOf(subject)).catch((outcome: unknown) => {
         if (!(outcome instanceof RateLimiterRes)) throw outcome;
-        throw tooMany(`${refusal} Try again ${waitOf(outcome)}.`);
+        const waitMinutes = Math.max(1, Math.ceil(outcome.msBeforeNext / 60_000));
+        throw refuse(reason, { most: times, waitMinutes });
       });
     },
     reset: (subject: string) => limiter.delete(keyOf(subject)),

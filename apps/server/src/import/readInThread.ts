@@ -1,5 +1,5 @@
 import { on } from 'node:events';
-import { tooLarge } from '../http/errors';
+import { refuse } from '../http/errors';
 import { READER_MB } from './memory';
 import type { ReadRequest } from './reader/readPlan';
 import { keepThread, takeThread } from './readerThreads';
@@ -37,6 +37,6 @@ export async function readInThread(request: ReadRequest, { cancel, onChunk }: Fo
     const outOfMemory = (error as NodeJS.ErrnoException).code === 'ERR_WORKER_OUT_OF_MEMORY';
     if (!outOfMemory && !timeLimit.aborted) throw error;
     const limit = outOfMemory ? `${READER_MB} MB of memory` : `${TIME_LIMIT_MINUTES} minutes`;
-    throw tooLarge(`The files take more than ${limit} to read. Split the plan in parts.`);
+    throw refuse('import_too_heavy', { limit });
   }
 }

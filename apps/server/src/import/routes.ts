@@ -4,7 +4,7 @@ import { Router, type RequestHandler, type Response } from 'express';
 import { requireUser, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
 import { transaction } from '../db/pool';
-import { forbidden, unprocessable } from '../http/errors';
+import { refuse } from '../http/errors';
 import { requireMember } from '../plans/access';
 import { fillPlan } from '../plans/newPlans';
 import type { ReadRequest } from './reader/readPlan';
@@ -22,7 +22,7 @@ interface Upload {
 }
 
 const refusal = (errors: Problem[]) =>
-  unprocessable(errors.map(({ message }) => message).join('\n'));
+  refuse('import_refused', { fault: errors.map(({ message }) => message).join('\n') });
 
 /**
  * The reply is one JSON object, sent as the work goes on: `stored` grows by the count so far, and
@@ -65,7 +65,7 @@ export function importRoutes(context: Context): Router {
       const userId = userOf(response).id;
       const planId = String(request.params.id).toLowerCase();
       const role = await requireMember(context.pool, planId, userId);
-      if (!mayWrite(role, 'stand')) throw forbidden("Viewers can't import stands.");
+      if (!mayWrite(role, 'stand')) throw refuse('viewer_imports');
 
       const hungUp = new AbortController();
       response.on('close', () => hungUp.abort());

@@ -1,5 +1,5 @@
 import pLimit from 'p-limit';
-import { tooMany } from '../http/errors';
+import { refuse } from '../http/errors';
 import { IMPORTS_AT_ONCE } from './memory';
 
 const ADMITTED = 12;
@@ -12,10 +12,10 @@ export function importTurns() {
     /** Around a whole request, its upload too. */
     async admit(userId: string, work: () => Promise<void>) {
       if (admitted.filter((id) => id === userId).length >= ADMITTED_A_USER) {
-        throw tooMany(`You can run ${ADMITTED_A_USER} imports at once. Wait for one to end.`);
+        throw refuse('imports_by_account', { most: ADMITTED_A_USER });
       }
       if (admitted.length >= ADMITTED) {
-        throw tooMany('The server is busy with other imports. Try again in a minute.');
+        throw refuse('imports_on_server');
       }
       admitted.push(userId);
       await work().finally(() => admitted.splice(admitted.indexOf(userId), 1));

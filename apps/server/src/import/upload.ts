@@ -1,22 +1,24 @@
 import { unescape } from 'node:querystring';
 import { LIMITS } from '@tallmo/domain/limits';
-import { FILE_ROLES, IMPORT_TOO_LARGE, importOptions } from '@tallmo/domain/transfer/wire';
+import { FILE_ROLES, importOptions } from '@tallmo/domain/transfer/wire';
 import type { Request, Response } from 'express';
 import multer, { MulterError } from 'multer';
-import { badRequest, parseRequest, tooLarge } from '../http/errors';
+import { parseRequest, refuse } from '../http/errors';
 import type { ReadRequest } from './reader/readPlan';
 
 /** Room for the options and the multipart framing. */
 const FORM_BYTES = 100_000;
 
 const malformed = () =>
-  badRequest('Send a form with the file "boundaries", and optionally "register" and "options".');
+  refuse('invalid_request', {
+    fault: 'Send a form with the file "boundaries", and optionally "register" and "options".',
+  });
 
 function optionsIn(json: unknown = '{}') {
   try {
     return JSON.parse(json as string) as unknown;
   } catch {
-    throw badRequest('The options are not valid JSON.');
+    throw refuse('invalid_request', { fault: 'The options are not valid JSON.' });
   }
 }
 
@@ -27,7 +29,7 @@ export async function receiveFiles(
   scratch: string,
 ): Promise<ReadRequest> {
   if (Number(request.get('Content-Length')) > LIMITS.importBytes + FORM_BYTES) {
-    throw tooLarge(IMPORT_TOO_LARGE);
+    throw refuse('import_too_large', { mb: LIMITS.importBytes / 1e6 });
   }
   const receive = multer({
     dest: scratch,
@@ -37,7 +39,7 @@ export async function receiveFiles(
 
   const fault = await new Promise<unknown>((done) => receive(request, response, done));
   if (fault instanceof MulterError && fault.code === 'LIMIT_FILE_SIZE') {
-    throw tooLarge(IMPORT_TOO_LARGE);
+    throw refuse('import_too_large', { mb: LIMITS.importBytes / 1e6 });
   }
   // A full disk is the server's fault, and all else the form's.
   if (fault) throw 'syscall' in Object(fault) ? fault : malformed();

@@ -4,7 +4,7 @@ import { MaxBufferError } from 'get-stream';
 import { LRUCache } from 'lru-cache';
 import pLimit from 'p-limit';
 import type { Context } from '../context';
-import { HttpError } from '../http/errors';
+import { refuse } from '../http/errors';
 import { fetchFeatures, MAX_ANSWER_MB } from './arcgis';
 import type { openCopies } from './copies';
 import type { Source } from './sources';
@@ -15,19 +15,11 @@ const QUERIES_AT_ONCE = 4;
 const SHARE_MS = 3_000;
 const LOGGED_CHARACTERS = 300;
 
-function refusalOf(error: unknown, deadline: AbortSignal): HttpError {
-  if (deadline.aborted) {
-    return new HttpError(
-      504,
-      'authority_slow',
-      "The authority's map service did not answer in time.",
-    );
-  }
-  const message =
-    error instanceof MaxBufferError
-      ? `The authority's answer for this area is over the limit of ${MAX_ANSWER_MB} MB.`
-      : "The authority's map service failed. Try again later.";
-  return new HttpError(502, 'authority_failed', message);
+function refusalOf(error: unknown, deadline: AbortSignal) {
+  if (deadline.aborted) return refuse('authority_slow');
+  return error instanceof MaxBufferError
+    ? refuse('authority_too_large', { mb: MAX_ANSWER_MB })
+    : refuse('authority_failed');
 }
 
 /** Gives one layer's whole answer for a box: a new one, or else the last good one. */

@@ -6,7 +6,7 @@ import { Router } from 'express';
 import { z } from 'zod';
 import { requireUser } from '../auth/requireUser';
 import type { Context } from '../context';
-import { notFound, parseRequest } from '../http/errors';
+import { parseRequest, refuse } from '../http/errors';
 import { openCopies } from './copies';
 import { layerProxy } from './proxy';
 import { readSources } from './sources';
@@ -47,7 +47,7 @@ export function layerRoutes(context: Context): Router {
 
   router.get('/layers/:id', async (request, response) => {
     const layer = layers.get(request.params.id);
-    if (!layer) throw notFound('There is no such layer.');
+    if (!layer) throw refuse('no_such_layer');
     const box = parseRequest(bbox, request.query.bbox);
     const abroad = layer.country && !iso1A2Codes(box).includes(layer.country);
     const reply = await layer.answerFor(box);

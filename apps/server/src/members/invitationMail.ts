@@ -10,14 +10,14 @@ export function invitationMail({ pool, mailer, publicUrl }: Context) {
     name: 'invitations',
     times: PER_SENDER_AN_HOUR,
     minutes: 60,
-    refusal: `You can send at most ${PER_SENDER_AN_HOUR} invitations an hour.`,
+    reason: 'invitations_by_sender',
   });
   // By pair, so that a stranger can't use up the invitations that someone else may receive.
   const byPair = rateLimit(pool, {
     name: 'invitations-to',
     times: PER_PAIR_A_DAY,
     minutes: 24 * 60,
-    refusal: `You can send one address at most ${PER_PAIR_A_DAY} invitations a day.`,
+    reason: 'invitations_to_address',
   });
 
   return {

@@ -1,12 +1,12 @@
 import type { Invitation, Membership } from '@tallmo/domain/sharing';
 import type { Queryable } from '../db/pool';
-import { forbidden } from '../http/errors';
+import { refuse } from '../http/errors';
 import { requireMember } from '../plans/access';
 import { lockPlans } from '../plans/locks';
 
 export async function requireOwnPlan(db: Queryable, planId: unknown, userId: string) {
   const role = await requireMember(db, planId, userId);
-  if (role !== 'owner') throw forbidden('Only the owner can share the plan.');
+  if (role !== 'owner') throw refuse('owner_shares_plan');
   const { rows } = await db.query('SELECT id, name FROM plans WHERE id = $1', [planId]);
   return rows[0] as { id: string; name: string };
 }

@@ -5,7 +5,7 @@ import { Router } from 'express';
 import { requireUser, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
 import { transaction } from '../db/pool';
-import { notFound, parseRequest, unprocessable } from '../http/errors';
+import { parseRequest, refuse } from '../http/errors';
 import { jsonBody } from '../http/jsonBody';
 import { rememberReaders } from '../plans/access';
 import { resendPlans } from '../plans/lifecycle';
@@ -27,7 +27,7 @@ export function memberRoutes(context: Context): Router {
     const owner = userOf(response);
     const plan = await requireOwnPlan(pool, request.params.id, owner.id);
     const invited = parseRequest(invitation, request.body);
-    if (invited.email === owner.email) throw unprocessable('You already own this plan.');
+    if (invited.email === owner.email) throw refuse('already_owner');
     const isNew = (await listMembers(pool, plan.id, invited.email)).length === 0;
     if (isNew) await mail.allow(owner, invited.email);
 
@@ -52,12 +52,12 @@ export function memberRoutes(context: Context): Router {
     const owner = userOf(response);
     const plan = await requireOwnPlan(pool, request.params.id, owner.id);
     const address = parseRequest(email, request.params.email);
-    if (address === owner.email) throw unprocessable("The plan's owner can't be removed.");
+    if (address === owner.email) throw refuse('owner_stays');
     const readers = await transaction(pool, async (db) => {
       await lockOwnPlan(db, plan.id, owner.id);
       const before = await rememberReaders(db, [plan.id]);
       if (await revokeMember(db, plan.id, address)) return before;
-      throw notFound("The plan isn't shared with that address.");
+      throw refuse('not_shared_with');
     });
     signals.announce([plan.id, ...readers]);
     response.status(204).end();

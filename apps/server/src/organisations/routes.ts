@@ -5,14 +5,12 @@ import type { User } from '../auth/accounts';
 import { requireUser, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
 import { transaction } from '../db/pool';
-import { forbidden, notFound, parseRequest, unprocessable } from '../http/errors';
+import { parseRequest, refuse } from '../http/errors';
 import { jsonBody } from '../http/jsonBody';
 import { invitationMail } from '../members/invitationMail';
 import { rememberReaders } from '../plans/access';
 import { lockPlans } from '../plans/locks';
 import * as queries from './queries';
-
-const ADMIN_ONLY = "Only the organisation's admin can change its members.";
 
 export function organisationRoutes(context: Context): Router {
   const { pool, signals } = context;
@@ -23,7 +21,7 @@ export function organisationRoutes(context: Context): Router {
   async function ownOrganisation(user: User, orgId: unknown) {
     const organisations = await queries.listOrganisations(pool, user.id);
     const organisation = organisations.find(({ id }) => id === orgId);
-    if (!organisation) throw forbidden("You aren't in that organisation.");
+    if (!organisation) throw refuse('not_in_organisation');
     return organisation;
   }
 
@@ -44,7 +42,7 @@ export function organisationRoutes(context: Context): Router {
   router.post('/organisations/:id/members', signedIn, jsonBody(), async (request, response) => {
     const admin = userOf(response);
     const { id, name, isAdmin } = await ownOrganisation(admin, request.params.id);
-    if (!isAdmin) throw forbidden(ADMIN_ONLY);
+    if (!isAdmin) throw refuse('admin_changes_members');
     const address = parseRequest(newOrganisationMember, request.body).email;
     await mail.allow(admin, address);
     const isNew = await queries.addOrganisationMember(pool, id, address);
@@ -66,14 +64,14 @@ export function organisationRoutes(context: Context): Router {
     const { id, isAdmin } = await ownOrganisation(user, request.params.id);
     const address = parseRequest(email, request.params.email);
     const leaving = address === user.email;
-    if (!isAdmin && !leaving) throw forbidden(ADMIN_ONLY);
-    if (isAdmin && leaving) throw unprocessable("The organisation's admin can't be removed.");
+    if (!isAdmin && !leaving) throw refuse('admin_changes_members');
+    if (isAdmin && leaving) throw refuse('admin_stays');
     const feeds = await transaction(pool, async (db) => {
       const planIds = await queries.organisationPlanIds(db, id);
       await lockPlans(db, planIds, user.id);
       const readers = await rememberReaders(db, planIds);
       if (!(await queries.removeOrganisationMember(db, id, address))) {
-        throw notFound("That address isn't in the organisation.");
+        throw refuse('address_not_in_organisation');
       }
       return [...planIds, ...readers];
     });

@@ -1,7 +1,7 @@
 import { createHash } from 'node:crypto';
 import { PHOTO_EDGES } from '@tallmo/domain/notes/photos';
 import sharp from 'sharp';
-import { HttpError, tooLarge, unprocessable } from '../http/errors';
+import { refuse } from '../http/errors';
 
 const MAX_MEGAPIXELS = 50;
 
@@ -19,19 +19,19 @@ export interface Picture {
 }
 
 function damaged(): never {
-  throw unprocessable("The photo is damaged and can't be read.");
+  throw refuse('photo_damaged');
 }
 
 /** Judges an upload by its content alone. Making the thumbnail proves that it decodes. */
 export async function readPicture(image: Buffer): Promise<Picture> {
   const kind = SIGNATURES.find(({ start }) => start.equals(image.subarray(0, start.length)));
-  if (!kind) throw new HttpError(415, 'unsupported_type', 'A photo must be a JPEG or a PNG.');
+  if (!kind) throw refuse('photo_format');
 
   // Some cameras write files that draw well but raise a warning.
   const source = sharp(image, { failOn: 'error', limitInputPixels: false });
   const { width, height } = await source.metadata().catch(damaged);
   if (width * height > MAX_MEGAPIXELS * 1e6) {
-    throw tooLarge(`A photo can have at most ${MAX_MEGAPIXELS} megapixels.`);
+    throw refuse('photo_too_many_pixels', { most: MAX_MEGAPIXELS });
   }
   const edge = PHOTO_EDGES.thumbnail;
   const thumbnail = await source

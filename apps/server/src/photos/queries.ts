@@ -1,10 +1,8 @@
 import type { PhotoRef, PhotoSize } from '@tallmo/domain/notes/photos';
 import type { Queryable } from '../db/pool';
-import { HttpError } from '../http/errors';
+import { refuse } from '../http/errors';
 import { requireMember } from '../plans/access';
 import type { Upload } from './upload';
-
-const keyTaken = () => new HttpError(409, 'key_taken', 'Another photo already has this key.');
 
 /** Call it in a transaction: the claim's row lock orders it against the deletion of its note. */
 export async function storePhoto(db: Queryable, upload: Upload): Promise<void> {
@@ -21,15 +19,15 @@ export async function storePhoto(db: Queryable, upload: Upload): Promise<void> {
     [key, userId, planId, upload.keyIsDerived],
   );
   const [claim] = claims.rows;
-  if (!claim) throw keyTaken();
-  if (claim.dropped) throw new HttpError(410, 'gone', 'The photo has been removed from its note.');
+  if (!claim) throw refuse('photo_key_taken');
+  if (claim.dropped) throw refuse('photo_removed');
 
   const stored = await db.query<{ sha256: Buffer }>(
     'SELECT sha256 FROM photo_files WHERE key = $1',
     [key],
   );
   if (stored.rows[0]?.sha256.equals(sha256)) return;
-  if (stored.rows[0]) throw keyTaken();
+  if (stored.rows[0]) throw refuse('photo_key_taken');
 
   if (claim.planId && claim.planId !== planId) await requireMember(db, claim.planId, userId);
   await db.query(

@@ -8,7 +8,7 @@ import { Router } from 'express';
 import { requireUser, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
 import { transaction } from '../db/pool';
-import { notFound } from '../http/errors';
+import { refuse } from '../http/errors';
 import { awaitedPhotos, readPhoto, storePhoto } from './queries';
 import { photoForm, readUpload } from './upload';
 
@@ -33,7 +33,7 @@ export function photoRoutes(context: Context): Router {
       const key = String(request.params.key);
       const photo = PHOTO_KEY.test(key) && (await readPhoto(pool, key, size, userOf(response).id));
       // One answer for both, so that a key tells an outsider nothing.
-      if (!photo) throw notFound("That photo isn't here, or isn't in a plan that you can open.");
+      if (!photo) throw refuse('no_such_photo');
       response.type(photo.mediaType).send(photo.bytes);
     });
   }

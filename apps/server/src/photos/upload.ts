@@ -4,10 +4,8 @@ import { PHOTO_KEY } from '@tallmo/domain/notes/photos';
 import type { Request, RequestHandler } from 'express';
 import multer, { MulterError } from 'multer';
 import { z } from 'zod';
-import { badRequest, parseRequest, tooLarge } from '../http/errors';
+import { parseRequest, refuse } from '../http/errors';
 import { readPicture, type Picture } from './picture';
-
-const ONE_FILE = 'Send one photo, as a file in a multipart form.';
 
 const parse = multer({
   limits: { fileSize: LIMITS.photoBytes, files: 1, fields: 10, fieldSize: 1_000 },
@@ -18,8 +16,8 @@ export const photoForm: RequestHandler = (request, response, next) =>
     if (!error) return next();
     next(
       error instanceof MulterError && error.code === 'LIMIT_FILE_SIZE'
-        ? tooLarge(`A photo can be at most ${LIMITS.photoBytes / 1e6} MB.`)
-        : badRequest(ONE_FILE),
+        ? refuse('photo_too_large', { mb: LIMITS.photoBytes / 1e6 })
+        : refuse('one_photo'),
     );
   });
 
@@ -47,7 +45,7 @@ function deriveKey(userId: string, planId: string | undefined, { sha256 }: Pictu
 /** The checked content of a request that has passed `photoForm`. */
 export async function readUpload(request: Request, userId: string): Promise<Upload> {
   const [file] = (request.files ?? []) as Express.Multer.File[];
-  if (!file) throw badRequest(ONE_FILE);
+  if (!file) throw refuse('one_photo');
   const { key, planId } = parseRequest(formFields, { ...request.body });
   const picture = await readPicture(file.buffer);
   return {

@@ -1,7 +1,7 @@
-import { NOT_A_MEMBER, type Role } from '@tallmo/domain/roles';
+import type { Role } from '@tallmo/domain/roles';
 import { id } from '@tallmo/domain/values';
 import type { Queryable } from '../db/pool';
-import { forbidden } from '../http/errors';
+import { refuse } from '../http/errors';
 
 /** The user's role, or a 403 that does not tell whether the plan exists. */
 export async function requireMember(db: Queryable, planId: unknown, userId: string): Promise<Role> {
@@ -9,7 +9,7 @@ export async function requireMember(db: Queryable, planId: unknown, userId: stri
     'SELECT role FROM plan_access WHERE plan_id = $1 AND user_id = $2',
     [id.safeParse(planId).data, userId],
   );
-  if (!rows[0]) throw forbidden(NOT_A_MEMBER);
+  if (!rows[0]) throw refuse('not_a_member');
   return rows[0].role;
 }
 

@@ -3,14 +3,13 @@ import type { BoundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { LIMITS } from '@tallmo/domain/limits';
 import { checkPayload, completeRecord } from '@tallmo/domain/records/checkPayload';
 import type { Entity, Fields, Values } from '@tallmo/domain/records/kinds';
-import { mayWrite, NOT_A_MEMBER } from '@tallmo/domain/roles';
+import { mayWrite } from '@tallmo/domain/roles';
 import type { Queryable } from '../db/pool';
 import { PLANNED_ONCE } from '../db/prepared';
-import { forbidden, HttpError, unprocessable } from '../http/errors';
+import { refuse } from '../http/errors';
 import { createRecord } from '../sync/push/apply';
 import { emptyBatch, type Batch } from '../sync/push/batch';
 import { commitBatch, writeBatch } from '../sync/push/commit';
-import { TOO_MANY_STANDS } from '../sync/push/judge';
 import { readerIds } from './access';
 import { summarisePlan } from './lifecycle';
 import { lockPlans } from './locks';
@@ -33,7 +32,7 @@ export async function createPlan(
 ): Promise<string> {
   const checked = checkPayload('plan', fields);
   const whole = checked.ok ? completeRecord('plan', checked.value) : checked;
-  if (!whole.ok) throw unprocessable(whole.message);
+  if (!whole.ok) throw refuse('import_refused', { fault: whole.message });
   const batch = emptyBatch(ownerId, new Map());
   const planId = randomUUID();
   add(batch, planId, 'plan', whole.value, planId);
@@ -53,15 +52,9 @@ export async function fillPlan(
 ): Promise<string[]> {
   const plans = await lockPlans(db, [planId], userId);
   const plan = plans.get(planId);
-  if (!plan?.role || plan.deleted) throw forbidden(NOT_A_MEMBER);
-  if (!mayWrite(plan.role, 'stand')) throw forbidden("Viewers can't import stands.");
-  if (plan.standCount > 0) {
-    throw new HttpError(
-      409,
-      'plan_not_empty',
-      'This plan already has stands. Import into a new plan.',
-    );
-  }
+  if (!plan?.role || plan.deleted) throw refuse('not_a_member');
+  if (!mayWrite(plan.role, 'stand')) throw refuse('viewer_imports');
+  if (plan.standCount > 0) throw refuse('plan_not_empty');
 
   // A connection keeps the plans of its foreign-key checks, and a scan would be made for each row.
   await db.query(PLANNED_ONCE);
@@ -72,7 +65,8 @@ export async function fillPlan(
       for (const operation of operations)
         add(batch, planId, 'operation', { ...operation, standId });
     }
-    if (plan.standCount > LIMITS.planStands) throw unprocessable(TOO_MANY_STANDS);
+    if (plan.standCount > LIMITS.planStands)
+      throw refuse('too_many_stands', { most: LIMITS.planStands });
     await writeBatch(db, batch);
   }
   await summarisePlan(db, planId);

@@ -1,10 +1,11 @@
+import { refused } from '@tallmo/domain/refusals';
 import type { Queryable } from '../db/pool';
 import { HttpError } from '../http/errors';
 
 /** The device last synced with a past that this database no longer has. */
 export class EpochChanged extends HttpError {
   constructor(readonly epoch: string) {
-    super(410, 'epoch_changed', 'The server was restored from a backup. Sync from the start.');
+    super(refused('epoch_changed'));
   }
 }
 

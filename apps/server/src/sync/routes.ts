@@ -1,11 +1,11 @@
 import { LIMITS } from '@tallmo/domain/limits';
 import { EPOCH_HEADER } from '@tallmo/domain/sync/wire';
-import { grouped, id } from '@tallmo/domain/values';
+import { id } from '@tallmo/domain/values';
 import { Router, type ErrorRequestHandler } from 'express';
 import { z } from 'zod';
 import { requireUser, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
-import { badRequest, notFound, parseRequest, tooLarge } from '../http/errors';
+import { parseRequest, refuse } from '../http/errors';
 import { jsonBody } from '../http/jsonBody';
 import { requireMember } from '../plans/access';
 import { EpochChanged, requireEpoch } from './epoch';
@@ -44,7 +44,7 @@ export function syncRoutes(context: Context): Router {
   const signedIn = requireUser(context);
   const pushBody = jsonBody(
     LIMITS.pushBytes,
-    `A push can be at most ${LIMITS.pushBytes / 1e6} MB.`,
+    refuse('push_too_large', { mb: LIMITS.pushBytes / 1e6 }),
   );
   const readPlan = planFeed(context.pool);
   const readAccount = accountFeed(context.pool);
@@ -52,9 +52,9 @@ export function syncRoutes(context: Context): Router {
 
   router.post('/sync/push', signedIn, pushBody, async (request, response) => {
     const sent: unknown = request.body;
-    if (!Array.isArray(sent)) throw badRequest('The body must be a JSON list of changes.');
+    if (!Array.isArray(sent)) throw refuse('push_not_a_list');
     if (sent.length > LIMITS.pushChanges) {
-      throw tooLarge(`A push can hold at most ${grouped(LIMITS.pushChanges)} changes.`);
+      throw refuse('push_too_long', { most: LIMITS.pushChanges });
     }
     const seenEpoch = request.get(EPOCH_HEADER);
     const { epoch, reply } = await pushChanges(context, userOf(response).id, sent, seenEpoch);
@@ -83,7 +83,7 @@ export function syncRoutes(context: Context): Router {
     const epoch = await requireEpoch(pool, request.get(EPOCH_HEADER));
     await requireMember(pool, planId, userOf(response).id);
     const entityId = id.safeParse(request.params.entityId).data;
-    if (!entityId) throw notFound('There is no such record.');
+    if (!entityId) throw refuse('no_such_record');
     const { before } = parseRequest(historyQuery, request.query);
     response.set(EPOCH_HEADER, epoch).json(await readHistory(pool, planId, entityId, before));
   });

@@ -3,7 +3,7 @@ import { Router, type Response } from 'express';
 import { z } from 'zod';
 import { requireUser } from '../auth/requireUser';
 import type { Context } from '../context';
-import { forbidden, HttpError, notFound, parseRequest } from '../http/errors';
+import { parseRequest, refuse } from '../http/errors';
 import { openBasemaps } from './basemaps';
 import { imageType, type TileSource } from './source';
 
@@ -47,19 +47,19 @@ export function tileRoutes(context: Context): Router {
 
   router.get('/tiles/:id/:z/:x/:y', async (request, response) => {
     const found = served.find(({ basemap }) => basemap.id === request.params.id);
-    if (!found) throw notFound('This server has no such basemap.');
+    if (!found) throw refuse('no_such_basemap');
     const { basemap, source } = found;
     const tile = parseRequest(tileSchema, request.params);
     const toKeep = 'offline' in request.query;
     if (toKeep && !basemap.offline) {
-      throw forbidden(`The licence of the ${basemap.id} map allows no offline copy.`);
+      throw refuse('basemap_online_only', { basemap: basemap.id });
     }
     if (tile.z > basemap.maxZoom) return void response.status(204).end();
 
     const image = await readImage(source, tile, response).catch(({ message: reason }: Error) => {
       // Only the message is logged, since a cause can quote the address with its key.
       if (!response.closed) context.log.warn({ basemap: basemap.id, reason }, 'tile source failed');
-      throw new HttpError(502, 'tile_source', `The source of the ${basemap.id} map is failing.`);
+      throw refuse('basemap_failing', { basemap: basemap.id });
     });
     // A tile that the device keeps as a file need not fill its HTTP cache too.
     if (!toKeep) response.set('Cache-Control', CACHED_A_DAY);

@@ -2,7 +2,7 @@ import type { ServerResponse } from 'node:http';
 import { createRequire } from 'node:module';
 import express, { Router } from 'express';
 import precompressed from 'express-static-gzip';
-import { notFound } from '../http/errors';
+import { refuse } from '../http/errors';
 import { PUBLIC_DIR, WEB_APP_DIR } from '../paths';
 
 const FONT = createRequire(import.meta.url).resolve(
@@ -39,6 +39,6 @@ export function webRoutes(): Router {
       }),
     )
     .get(['/', '/index.html'], () => {
-      throw notFound('The web app is not built. Run "npm run build:web", then restart the server.');
+      throw refuse('web_app_missing');
     });
 }

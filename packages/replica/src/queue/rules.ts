@@ -60,6 +60,7 @@ function stuckBy(
   change: LocalChange,
   outcome: Exclude<Outcome, { status: 'applied' }>,
 ): LocalChange {
+  if (outcome.status === 'held') return { ...change, state: 'queued' };
   if (outcome.status === 'rejected') {
     const { code, message } = outcome;
     return { ...change, state: 'failed', failure: { code, message } };

@@ -1,5 +1,5 @@
 import type { Context } from '../../context';
-import { unavailable } from '../../http/errors';
+import { refuse } from '../../http/errors';
 import { rateLimit } from '../../http/rateLimit';
 import { CODE, startAttempt, tryCode, type Attempt } from './attempts';
 
@@ -18,20 +18,20 @@ export function signInCodes({ pool, mailer }: Context) {
     name: 'codes-by-network',
     times: 60,
     minutes: 60,
-    refusal: 'One network can ask for 60 codes an hour.',
+    reason: 'codes_for_network',
   });
   const perAddress = rateLimit(pool, {
     name: 'codes-by-address',
     times: 5,
     minutes: 30,
-    refusal: 'One address can get 5 codes in 30 minutes.',
+    reason: 'codes_for_address',
   });
   // Without this, each new code would bring new guesses.
   const guesses = rateLimit(pool, {
     name: 'guesses',
     times: 20,
     minutes: 24 * 60,
-    refusal: 'This address has had 20 wrong codes in a day.',
+    reason: 'wrong_codes',
   });
 
   return {
@@ -41,9 +41,7 @@ export function signInCodes({ pool, mailer }: Context) {
       await perAddress.take(attempt.email);
       const { secret, code } = await startAttempt(pool, attempt);
       await mailer.send({ to: attempt.email, ...codeMail(code) }).catch(() => {
-        throw unavailable(
-          "The code couldn't be sent. Check the address, or try again in a moment.",
-        );
+        throw refuse('code_not_sent');
       });
       return secret;
     },

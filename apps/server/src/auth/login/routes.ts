@@ -4,7 +4,7 @@ import express, { Router, type ErrorRequestHandler, type Response } from 'expres
 import { z } from 'zod';
 import type { Context } from '../../context';
 import { transaction } from '../../db/pool';
-import { badRequest, parseRequest, refusalFor } from '../../http/errors';
+import { parseRequest, refusalFor, refuse } from '../../http/errors';
 import { networkOf } from '../../http/network';
 import { namedAccount, registerAccount } from '../accounts';
 import { CODE, findAttempt, findGranted, type LoginRequest } from './attempts';
@@ -15,6 +15,9 @@ import { returnAddresses } from './returnAddresses';
 const BAD_LINK = 'This sign-in link is not valid. Go back to Tallmo and choose Sign in.';
 const OVER = 'This sign-in has ended. Go back to Tallmo and choose Sign in again.';
 const SPENT = `This code no longer works: it lasts for ${CODE.tries} tries and ${CODE.minutes} minutes. Ask for a new one.`;
+
+/** These pages are worded here, never by a device. */
+const pageFault = (fault: string) => refuse('invalid_request', { fault });
 
 const typedCode = z
   .string()
@@ -65,7 +68,7 @@ export function loginRoutes(context: Context): Router {
 
   async function attemptFor(secret: string) {
     const attempt = await findAttempt(pool, secret);
-    if (!attempt) throw badRequest(OVER);
+    if (!attempt) throw pageFault(OVER);
     return attempt;
   }
 
@@ -98,7 +101,7 @@ export function loginRoutes(context: Context): Router {
       await submit(response, again, async () => {
         const code = parseRequest(typedCode, typed(body, 'code'));
         const { grant, triesLeft } = await codes.check(secret, attempt, code);
-        if (!grant) throw badRequest(triesLeft ? `Wrong code. Tries left: ${triesLeft}.` : SPENT);
+        if (!grant) throw pageFault(triesLeft ? `Wrong code. Tries left: ${triesLeft}.` : SPENT);
         if (await namedAccount(pool, attempt.email)) returnToApp(response, attempt, grant);
         else response.send(namePage(grant));
       });
@@ -107,12 +110,12 @@ export function loginRoutes(context: Context): Router {
     .post('/auth/name', form, async ({ body }, response) => {
       const grant = typed(body, 'grant');
       const attempt = await findGranted(pool, grant);
-      if (!attempt) throw badRequest(OVER);
+      if (!attempt) throw pageFault(OVER);
       const name = typed(body, 'name').replace(/\s+/g, ' ');
       const again = (fault: string) => namePage(grant, name, fault);
       await submit(response, again, async () => {
         const { data, error } = requiredText(LIMITS.nameLength).safeParse(name);
-        if (error) throw badRequest(`Your name ${error.issues[0]?.message}.`);
+        if (error) throw pageFault(`Your name ${error.issues[0]?.message}.`);
         await transaction(pool, (db) => registerAccount(db, attempt.email, data));
         returnToApp(response, attempt, grant);
       });

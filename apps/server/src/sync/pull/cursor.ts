@@ -1,4 +1,4 @@
-import { HttpError } from '../../http/errors';
+import { refuse } from '../../http/errors';
 
 /** Two readings of a plan's counter. */
 export interface Position {
@@ -19,7 +19,7 @@ export function readCursor(planId: string, cursor: string | undefined, counter: 
   const [, tag, ...readings] = /^(\w{8})\.(\d{1,15})\.(\d{1,15})$/.exec(cursor) ?? [];
   const [start = 0, reached = 0] = readings.map(Number);
   if (tag !== tagOf(planId) || start > reached || reached > counter) {
-    throw new HttpError(400, 'bad_cursor', "The cursor can't be read. Pull from the start.");
+    throw refuse('bad_cursor');
   }
   return { start, reached };
 }

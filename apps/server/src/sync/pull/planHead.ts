@@ -1,8 +1,7 @@
-import { NOT_A_MEMBER } from '@tallmo/domain/roles';
 import { id } from '@tallmo/domain/values';
 import type { Queryable } from '../../db/pool';
 import { prepared } from '../../db/prepared';
-import { forbidden } from '../../http/errors';
+import { refuse } from '../../http/errors';
 import { checkEpoch } from '../epoch';
 
 export interface Reader {
@@ -30,6 +29,6 @@ export async function readHeads(db: Queryable, readers: readonly Reader[]): Prom
 
 export function admit({ seenEpoch }: Reader, { epoch, counter }: PlanHead) {
   checkEpoch(epoch, seenEpoch);
-  if (counter === null) throw forbidden(NOT_A_MEMBER);
+  if (counter === null) throw refuse('not_a_member');
   return { epoch, counter };
 }

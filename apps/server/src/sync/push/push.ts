@@ -4,7 +4,7 @@ import pg from 'pg';
 import type { Context } from '../../context';
 import { transaction } from '../../db/pool';
 import { PLANNED_ONCE } from '../../db/prepared';
-import { tooLarge } from '../../http/errors';
+import { refuse } from '../../http/errors';
 import { requireEpoch } from '../epoch';
 import { carryOut } from './apply';
 import { loadBatch, type Batch } from './batch';
@@ -15,11 +15,12 @@ import { judge } from './judge';
 function answer(batch: Batch, envelope: Envelope): ChangeResult {
   const id = envelope.id ?? '';
   const earlier = batch.results.get(id);
-  if (earlier && earlier.status !== 'conflict') return earlier;
+  if (earlier && earlier.status !== 'conflict') return earlier as ChangeResult;
 
   const verdict = judge(batch, envelope);
-  const result = verdict.status === 'rejected' ? { id, ...verdict } : carryOut(batch, verdict);
-  if (!id) return result;
+  const result =
+    verdict.status === 'rejected' ? ({ id, ...verdict } as ChangeResult) : carryOut(batch, verdict);
+  if (!id || result.status === 'held') return result;
   if (result.status === 'rejected') batch.log.push(result);
   batch.results.set(id, result);
   return result;
@@ -31,9 +32,7 @@ function requireSendable(results: ChangeResult[]): void {
   for (const result of results) {
     if (result.status === 'conflict') bytes += JSON.stringify(result).length;
     if (bytes > LIMITS.pushBytes) {
-      throw tooLarge(
-        `Its conflicts come to over ${LIMITS.pushBytes / 1e6} MB. Send fewer changes.`,
-      );
+      throw refuse('conflicts_too_large', { mb: LIMITS.pushBytes / 1e6 });
     }
   }
 }
