@@ -1,5 +1,6 @@
 import { registerCsv } from '@tallmo/domain/transfer/registerCsv';
 import { standProperties } from '@tallmo/domain/transfer/standProperties';
+import { boundaryFault } from '@tallmo/domain/geo/validity';
 import { describe, expect, test } from 'vitest';
 import { mix, square } from '../support/plans';
 import { feature, GEOJSON, geoJson, read, type Options } from './files';
@@ -146,7 +147,7 @@ describe('stands', () => {
     ];
     const shapes = [...rings.map((ring) => ({ type: 'Polygon', coordinates: [ring] })), null];
     const { stands, warning } = await read(geoJson(shapes.map((shape) => feature(shape))));
-    expect(stands.map(({ geometry }) => geometry.coordinates[0]!.length)).toEqual([5, 4, 4]);
+    expect(stands.map(({ geometry }) => !boundaryFault(geometry))).toEqual([true, true, true]);
     expect(warning).toMatch(/is repaired.*: 1\.\n.*no area.* \(1\): 2\.\n.*no shape.*: row 4\./);
   });
 });
