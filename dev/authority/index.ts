@@ -7,6 +7,7 @@ import { startArcGisService } from './service';
 /** Answers only around North lot, so that a real plan in the demo is "not checked", never clear. */
 export async function startDemoAuthority() {
   const service = await startArcGisService();
+  for (const layer of SWEDISH_LAYERS) if (layer.wholeService) service.layered.add(layer.service);
   const authority = Object.assign(service, {
     settings: { AUTHORITY_URL: service.url } as Record<string, string>,
 

@@ -27,4 +27,9 @@ export const HATCHES: Record<Pattern, { color: string; path: string; extraWidth?
   upright: { color: '#8a4b08', path: 'M4-4v24M12-4v24' },
   grid: { color: '#3c3f58', path: 'M8-4v24M-4 8h24' },
   waves: { color: '#00707a', path: 'M-8 8q4 6 8 0t8 0t8 0t8 0' },
+  dashes: { color: '#c2410c', path: 'M2 6l4-4M10 14l4-4' },
+  rings: { color: '#7a6200', path: 'M5 8a3 3 0 1 0 6 0a3 3 0 1 0-6 0' },
+  peaks: { color: '#046a4a', path: 'M4 11l4-6l4 6' },
+  pluses: { color: '#1e3a8a', path: 'M8 4.5v7M4.5 8h7' },
+  squares: { color: '#11111b', path: 'M5 5h6v6H5z' },
 };

@@ -87,13 +87,16 @@ test("an operator adds another service's layer, which gets none of the first one
   const get = await serve({
     AUTHORITY_URL: swedish.url.replace('//', '//forester:secret@'),
     AUTHORITY_LAYERS: await layersFile({
-      omissions: 'Ancient remains are not among them.',
+      omissions: 'Nor are water sources.',
       layers: [{ ...RESERVES, url: `${other.url}/Reserves/MapServer/0`, country: 'se' }],
     }),
   });
   const { layers, omissions } = (await get('')).body;
-  expect([layers.length, omissions]).toEqual([7, 'Ancient remains are not among them.']);
-  expect(layers[6]).toEqual({ ...RESERVES, warns: true, dateLabel: 'Date', fields: {} });
+  expect([layers.length, omissions]).toEqual([
+    9,
+    'Not among them: Nature reserves, Natura 2000 sites, Ancient remains. Nor are water sources.',
+  ]);
+  expect(layers[8]).toEqual({ ...RESERVES, warns: true, dateLabel: 'Date', fields: {} });
   expect((await get(`/reserves?${NORTH_LOT}`)).body.features).toHaveLength(1);
 });
 
@@ -110,7 +113,7 @@ test('a layers file can leave out the Swedish layers, and its faults are named',
   expect([...sources.values()].map(({ url }) => url.href)).toEqual([
     'http://127.0.0.1/rest/Reserves/MapServer/2',
   ]);
-  await expect(read({ layers: [RESERVES] })).rejects.toThrow(
+  await expect(read({ layers: [{ ...RESERVES, url: 'ftp://host/0' }] })).rejects.toThrow(
     /AUTHORITY_LAYERS[^]*layers\[0\]\.url/,
   );
 });
@@ -140,10 +143,10 @@ test.each(['utf-8', 'utf-16le', 'windows-1252'])(
   'reads a layers file that Notepad saved as %s',
   async (encoding) => {
     const omissions = 'Fornlämningar – se Fornsök.';
-    const { catalogue } = readSources({
+    const { catalogueWith } = readSources({
       AUTHORITY_URL: 'http://127.0.0.1/rest',
-      AUTHORITY_LAYERS: await layersFile({ omissions }, encoding, true),
+      AUTHORITY_LAYERS: await layersFile({ omissions, swedishLayers: false }, encoding, true),
     } as any);
-    expect(catalogue.omissions).toBe(omissions);
+    expect(catalogueWith(new Map()).omissions).toBe(omissions);
   },
 );

@@ -40,7 +40,7 @@ beforeEach(() => {
   Object.assign(authority, { pageSize: 3, moreFlag: 'top' });
 });
 
-test('lists the six layers without their addresses, and answers for each', async () => {
+test("lists the agency's layers without their addresses, and answers for each", async () => {
   expect((await user.request('GET', '/layers')).body).toEqual(SWEDISH_CATALOGUE);
   for (const { id } of SWEDISH_CATALOGUE.layers) {
     expect((await get(newBox(), id)).body).toEqual({
@@ -50,6 +50,28 @@ test('lists the six layers without their addresses, and answers for each', async
         id === 'key-habitats' ? FEATURES.map((feature) => expect.objectContaining(feature)) : [],
     });
   }
+});
+
+test('takes the sublayers of a service from its own list, and all of them or none', async () => {
+  const remains = [
+    { type: 'Point', coordinates: [14.2, 61.1] },
+    {
+      type: 'LineString',
+      coordinates: [
+        [14.2, 61.1],
+        [14.21, 61.1],
+      ],
+    },
+    FEATURES[0]!.geometry,
+  ].map((geometry): any => ({ type: 'Feature', geometry, properties: {} }));
+  authority.load({ 'forest-history': remains });
+  expect((await get(newBox(), 'forest-history')).body.features).toMatchObject(remains);
+
+  let queries = 0;
+  authority.fault = ({ box }) => (box && ++queries === 3 ? 'unavailable' : undefined);
+  expect((await get(newBox(), 'forest-history')).status).toBe(502);
+  authority.fault = () => replying({ layers: [] });
+  expect((await get(newBox(), 'forest-history')).status).toBe(502);
 });
 
 test('is for signed-in users', async () => {

@@ -65,7 +65,7 @@ describe('a stand', () => {
     plan.shape('2', polygon(ring(4, 0, 60, 4)));
     expect(plan.check().protection('1').state).toBe('notChecked');
     expect(plan.protection('2').state).toBe('overlaps');
-    expect(plan.protection('2').unchecked).toHaveLength(5);
+    expect(plan.protection('2').unchecked).toHaveLength(7);
   });
 
   test("is not checked outside the authority's country", () => {

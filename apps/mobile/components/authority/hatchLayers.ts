@@ -14,6 +14,11 @@ const PICTURES: Record<Pattern, number> = {
   upright: require('@/assets/patterns/upright.png'),
   grid: require('@/assets/patterns/grid.png'),
   waves: require('@/assets/patterns/waves.png'),
+  dashes: require('@/assets/patterns/dashes.png'),
+  rings: require('@/assets/patterns/rings.png'),
+  peaks: require('@/assets/patterns/peaks.png'),
+  pluses: require('@/assets/patterns/pluses.png'),
+  squares: require('@/assets/patterns/squares.png'),
 };
 
 const imageName = (pattern: Pattern) => `hatch-${pattern}`;

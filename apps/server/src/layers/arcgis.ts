@@ -1,12 +1,13 @@
 import type { LayerFeature } from '@tallmo/domain/authority/layer';
 import type { Box } from '@tallmo/domain/geo/geometry';
 import getStream from 'get-stream';
-import { isEmpty, metadata, page } from './arcgisReplies';
+import { isEmpty, metadata, page, sublayers } from './arcgisReplies';
 import type { Source } from './sources';
 
 /** For all the pages of one answer together. */
 export const MAX_ANSWER_MB = 25;
 const PAGE_SIZE = 1_000;
+const WHOLE_SERVICE = /\/(Map|Feature)Server$/i;
 const USER_AGENT = 'Tallmo (forest management plans)';
 
 const WHATEVER_MEETS_THE_BOX = {
@@ -46,14 +47,21 @@ function clientOf({ url, authorization }: Source, signal: AbortSignal) {
 /** Every feature that meets the box. It rejects unless it is sure to have them all. */
 export async function fetchFeatures(source: Source, box: Box, signal: AbortSignal) {
   const ask = clientOf(source, signal);
-  const idField = metadata.parse(await ask('', { f: 'json' }));
+  const paths = WHOLE_SERVICE.test(source.url.pathname)
+    ? sublayers.parse(await ask('', { f: 'json' })).map((id) => `/${id}`)
+    : [''];
+  return (await Promise.all(paths.map((path) => fetchPages(ask, path, box)))).flat();
+}
+
+async function fetchPages(ask: ReturnType<typeof clientOf>, path: string, box: Box) {
+  const idField = metadata.parse(await ask(path, { f: 'json' }));
   const isIdField = (name: string) => name.toLowerCase() === idField?.toLowerCase();
   const features: LayerFeature[] = [];
   const seen = new Set<unknown>();
 
   for (let offset = 0, more = true; more;) {
     const reply = page.parse(
-      await ask('/query', {
+      await ask(`${path}/query`, {
         ...WHATEVER_MEETS_THE_BOX,
         geometry: box.join(),
         ...(idField && { orderByFields: idField }),

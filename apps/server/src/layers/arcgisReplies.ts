@@ -61,3 +61,13 @@ export const metadata = z
     ({ objectIdField, fields }) =>
       objectIdField || fields?.find(({ type }) => type === 'esriFieldTypeOID')?.name,
   );
+
+/** Gives the numbers of a service's layers. A group only holds others, which are listed too. */
+export const sublayers = z
+  .object({
+    layers: z.array(z.object({ id: z.int(), subLayerIds: z.array(z.int()).nullish() })),
+  })
+  .transform(({ layers }) =>
+    layers.filter(({ subLayerIds }) => !subLayerIds?.length).map(({ id }) => id),
+  )
+  .refine((ids) => ids.length > 0, 'It lists no layers');

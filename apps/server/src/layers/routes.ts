@@ -32,18 +32,18 @@ const bbox = z
 
 /** A caller gives only an id from the list and four numbers, so it can steer no request. */
 export function layerRoutes(context: Context): Router {
-  const { catalogue, sources } = readSources(context.settings);
+  const { entries, sources, catalogueWith } = readSources(context.settings);
   const copies = openCopies(join(context.settings.DATA_DIR, 'layers'), COPIES_BYTES);
   const layers = new Map(
     Array.from(sources, ([id, source]) => [
       id,
-      { country: source.country, answerFor: layerProxy(context, copies, id, source) },
+      { country: entries.get(id)?.country, answerFor: layerProxy(context, copies, id, source) },
     ]),
   );
   const router = Router();
   router.use('/layers', requireUser(context));
 
-  router.get('/layers', (_request, response) => void response.json(catalogue));
+  router.get('/layers', (_request, response) => void response.json(catalogueWith(new Map())));
 
   router.get('/layers/:id', async (request, response) => {
     const layer = layers.get(request.params.id);

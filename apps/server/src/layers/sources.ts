@@ -1,7 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { iso1A2Code } from '@rapideditor/country-coder';
-import { authorityLayer, catalogue, type Catalogue } from '@tallmo/domain/authority/layer';
-import { SWEDISH_CATALOGUE, SWEDISH_LAYERS } from '@tallmo/domain/authority/swedishLayers';
+import { authorityLayer, catalogue, catalogueOf } from '@tallmo/domain/authority/layer';
+import { SWEDISH_FILE_LAYERS, SWEDISH_LAYERS } from '@tallmo/domain/authority/swedishLayers';
 import { z } from 'zod';
 import { takeBasicLogin } from '../http/basicLogin';
 import type { Settings } from '../settings';
@@ -9,20 +9,21 @@ import { textFrom } from '../textFrom';
 
 /** Where one layer comes from. None of this reaches a device. */
 export interface Source {
-  /** An ArcGIS layer, as in `…/MapServer/0`. */
+  /** An ArcGIS layer, as in `…/MapServer/0`, or with no number all the layers of a service. */
   url: URL;
   authorization?: string;
-  /** The country that its authority answers for. */
-  country?: string;
 }
 
-const entry = authorityLayer.extend({
+const entry = authorityLayer.omit({ loadedAt: true }).extend({
+  /** A layer with none is loaded from files. */
   url: z
-    .string('is required')
+    .string()
     .regex(
       /^(https?:\/\/[^\s/]|[^\s:]+$)/,
       'must be an http address, or a path under AUTHORITY_URL',
-    ),
+    )
+    .optional(),
+  /** The country that its authority answers for. */
   country: z
     .string()
     .toUpperCase()
@@ -32,7 +33,7 @@ const entry = authorityLayer.extend({
 
 const layersFile = z.strictObject({
   swedishLayers: z.boolean().default(true),
-  omissions: catalogue.shape.omissions.default(SWEDISH_CATALOGUE.omissions),
+  omissions: catalogue.shape.omissions.default(''),
   layers: z.array(entry.strict()).default([]),
 });
 
@@ -45,30 +46,47 @@ function readLayersFile(path: string | undefined) {
   }
 }
 
-const SWEDISH_ENTRIES: z.output<typeof entry>[] = SWEDISH_LAYERS.map((layer) => ({
-  ...layer,
-  url: `GeodataportalVisa${layer.service}/MapServer/0`,
-  country: 'SE',
-}));
+export type LayerEntry = z.output<typeof entry>;
 
-function sourceAt(url: URL, country: string | undefined): Source {
+const SWEDISH_ENTRIES: LayerEntry[] = [
+  ...SWEDISH_LAYERS.map((layer) => ({
+    ...layer,
+    url: `GeodataportalVisa${layer.service}/MapServer${layer.wholeService ? '' : '/0'}`,
+  })),
+  ...SWEDISH_FILE_LAYERS,
+].map((layer) => ({ ...layer, country: 'SE' }));
+
+function sourceAt(url: URL): Source {
   url.pathname = url.pathname.replace(/\/(query)?$/, '');
-  return { url, authorization: takeBasicLogin(url), country };
+  return { url, authorization: takeBasicLogin(url) };
 }
 
-export function readSources(settings: Settings): {
-  catalogue: Catalogue;
-  sources: Map<string, Source>;
-} {
+export function readSources(settings: Pick<Settings, 'AUTHORITY_URL' | 'AUTHORITY_LAYERS'>) {
   const { swedishLayers, omissions, layers } = readLayersFile(settings.AUTHORITY_LAYERS);
   const listed = [...(swedishLayers ? SWEDISH_ENTRIES : []), ...layers];
   // An operator's layer takes the place of a built-in one with its id.
-  const entries = [...new Map(listed.map((layer) => [layer.id, layer])).values()];
+  const entries = new Map(listed.map((layer) => [layer.id, layer]));
   const base = settings.AUTHORITY_URL.replace(/\/*$/, '/');
+  const sources = new Map<string, Source>();
+  for (const { id, url } of entries.values())
+    if (url) sources.set(id, sourceAt(new URL(url, base)));
   return {
-    catalogue: catalogue.parse({ omissions, layers: entries }),
-    sources: new Map(
-      entries.map(({ id, url, country }) => [id, sourceAt(new URL(url, base), country)]),
-    ),
+    /** Every layer, by id. */
+    entries,
+    /** Those that a service answers for. The others come from files. */
+    sources,
+    /** `loads` gives, by id, when each layer from files was last loaded. */
+    catalogueWith(loads: ReadonlyMap<string, string>) {
+      const all = Array.from(entries.values(), (layer) => ({
+        ...layer,
+        loadedAt: loads.get(layer.id),
+      }));
+      const answering = all.filter(({ url, loadedAt }) => url ?? loadedAt);
+      return catalogueOf(
+        answering,
+        all.filter((layer) => !answering.includes(layer)),
+        omissions,
+      );
+    },
   };
 }

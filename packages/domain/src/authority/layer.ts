@@ -1,4 +1,4 @@
-import type { Feature, Geometry } from 'geojson';
+import type { Feature, Geometry, MultiPolygon } from 'geojson';
 import { z } from 'zod';
 import { LIMITS } from '../limits';
 import { instant, oneOf, requiredText, text } from '../values';
@@ -12,11 +12,19 @@ export const PATTERNS = [
   'upright',
   'grid',
   'waves',
+  'dashes',
+  'rings',
+  'peaks',
+  'pluses',
+  'squares',
 ] as const;
 export type Pattern = (typeof PATTERNS)[number];
 
 /** The longest side, in degrees, of a box that the server answers for. */
 export const MAX_BOX_DEGREES = 1;
+
+export const MAX_MARGIN_M = 100;
+const MARGIN = `must be a number of metres from 0 to ${MAX_MARGIN_M}`;
 
 const columns = z.array(z.string(), 'must be a list of column names').optional();
 
@@ -33,6 +41,10 @@ export const authorityLayer = z.object({
   attribution: requiredText(LIMITS.nameLength),
   /** False for a layer that is only drawn. */
   warns: z.boolean('must be true or false').default(true),
+  /** Its areas warn this far outside a stand too. */
+  marginM: z.number(MARGIN).min(0, MARGIN).max(MAX_MARGIN_M, MARGIN).optional(),
+  /** For a layer that comes from files: when they were last loaded. */
+  loadedAt: instant.optional(),
   pattern: oneOf(PATTERNS),
   dateLabel: requiredText(LIMITS.nameLength).default('Date'),
   /** The service's columns that hold each fact, in any letter case. */
@@ -60,17 +72,33 @@ export const catalogue = z.object({
 
 export type Catalogue = z.output<typeof catalogue>;
 
-export type LayerFeature = Feature<Geometry, Record<string, unknown>>;
+/** A layer that was never loaded is named among the omissions, and leaves no stand not checked. */
+export function catalogueOf(layers: AuthorityLayer[], notLoaded: AuthorityLayer[], omissions = '') {
+  const names = notLoaded.map(({ name }) => name).join(', ');
+  const sentence = names && `Not among them: ${names}.`;
+  return {
+    layers: catalogue.shape.layers.parse(layers),
+    omissions: `${sentence} ${omissions}`.trim(),
+  } satisfies Catalogue;
+}
+
+export interface LayerFeature extends Feature<Geometry, Record<string, unknown>> {
+  /** For an area that was cut to the box: the size of all of it. */
+  wholeHa?: number;
+}
 
 /** The reply to `GET /layers/:id`. */
 export const layerReply = z.object({
   type: z.literal('FeatureCollection'),
   features: z.custom<LayerFeature[]>(Array.isArray),
+  /** When the authority gave it. For a layer from files, their date. */
   fetchedAt: instant,
   /** The authority failed, and this is the last good copy. */
   stale: z.boolean().optional(),
   /** The box lies outside the authority's country, so an empty answer says nothing. */
   abroad: z.boolean().optional(),
+  /** The ground that the layer answers for, unless that is the whole box. It can be empty. */
+  covers: z.custom<MultiPolygon>((value) => Object(value).type === 'MultiPolygon').optional(),
 });
 
 export type LayerReply = z.output<typeof layerReply>;

@@ -1,6 +1,9 @@
-import type { AuthorityLayer, Catalogue } from './layer';
+import { catalogueOf, type AuthorityLayer } from './layer';
 
 const attribution = '© Skogsstyrelsen';
+
+// The ground around a remain is protected too. How far is not fixed, so this margin is our own.
+const REMAIN_MARGIN_M = 20;
 
 const numbered = (column: string, count: number) =>
   Array.from({ length: count }, (_, index) => `${column}${index + 1}`);
@@ -15,8 +18,15 @@ const SURVEY_FIELDS = {
   link: ['Url'],
 };
 
-/** The Swedish Forest Agency's layers. `service` is the name that each has in its address. */
-export const SWEDISH_LAYERS: (AuthorityLayer & { service: string })[] = [
+interface AgencyLayer extends AuthorityLayer {
+  /** The name that it has in its address. */
+  service: string;
+  /** It is all the sublayers that its service lists, and not only the first. */
+  wholeService?: boolean;
+}
+
+/** The layers of the Swedish Forest Agency's map service. */
+export const SWEDISH_LAYERS: AgencyLayer[] = [
   {
     id: 'key-habitats',
     service: 'Nyckelbiotop',
@@ -95,6 +105,34 @@ export const SWEDISH_LAYERS: (AuthorityLayer & { service: string })[] = [
     fields: SURVEY_FIELDS,
   },
   {
+    id: 'company-key-habitats',
+    service: 'Skogsbruknyckelbiotop',
+    name: "Companies' key habitats",
+    singular: 'Company key habitat',
+    meaning:
+      'A key habitat that a large forest company has surveyed on its own land. It is not protected by law in itself, but consult the Forest Agency before any work in it. Certified buyers generally refuse its timber.',
+    attribution,
+    warns: true,
+    pattern: 'dashes',
+    dateLabel: 'Surveyed',
+    fields: SURVEY_FIELDS,
+  },
+  {
+    id: 'forest-history',
+    service: 'Skoghistoria',
+    wholeService: true,
+    name: 'Forest history remains',
+    singular: 'Forest history remain',
+    meaning:
+      'A trace of earlier life or work that the Forest Agency has recorded (Skog och historia). It may be an ancient remain, which is protected by law together with the ground around it. Mark it, keep machines off it, and ask the County Administrative Board before any work near it.',
+    attribution,
+    warns: true,
+    marginM: REMAIN_MARGIN_M,
+    pattern: 'rings',
+    dateLabel: 'Recorded',
+    fields: { name: ['Lamnnamn'], kind: ['Sakord'], description: ['Beskrivnin'] },
+  },
+  {
     id: 'felling-notices',
     service: 'Avverkningsanmalan',
     name: 'Felling notices',
@@ -115,8 +153,55 @@ export const SWEDISH_LAYERS: (AuthorityLayer & { service: string })[] = [
   },
 ];
 
+/** Other agencies' layers, which the server's operator loads from their open files. */
+export const SWEDISH_FILE_LAYERS: AuthorityLayer[] = [
+  {
+    id: 'nature-reserves',
+    name: 'Nature reserves',
+    singular: 'Nature reserve',
+    meaning:
+      'A nature reserve (naturreservat) or a national park is protected by law, and has rules of its own, which often forbid forestry. Read them, and ask the County Administrative Board or the municipality before any work.',
+    attribution: 'Naturvårdsverket',
+    warns: true,
+    pattern: 'peaks',
+    dateLabel: 'Decided',
+    fields: { name: ['NAMN'], kind: ['SKYDDSTYP'], caseNumber: ['NVRID'] },
+  },
+  {
+    id: 'natura-2000',
+    name: 'Natura 2000 sites',
+    singular: 'Natura 2000 site',
+    meaning:
+      'A Natura 2000 site is protected by law for its habitats or its birds. Work that could affect it markedly, also from outside, needs a permit. Ask the County Administrative Board before any work.',
+    attribution: 'Naturvårdsverket',
+    warns: true,
+    pattern: 'pluses',
+    dateLabel: 'Decided',
+    // A Shapefile cuts a column's name to ten letters.
+    fields: {
+      name: ['NAMN', 'OMRADESNAMN', 'OMRADESNAM'],
+      caseNumber: ['SITE_CODE', 'OMRADESKOD'],
+    },
+  },
+  {
+    id: 'ancient-remains',
+    name: 'Ancient remains',
+    singular: 'Ancient remain',
+    meaning:
+      'An ancient remain (fornlämning) is protected by law together with the ground around it, and work there needs a permit from the County Administrative Board. The register also holds possible and other historical remains, which forestry must take care not to damage.',
+    attribution: 'Riksantikvarieämbetet',
+    warns: true,
+    marginM: REMAIN_MARGIN_M,
+    pattern: 'squares',
+    dateLabel: 'Recorded',
+    fields: {
+      name: ['lamningstyp'],
+      kind: ['antikvariskbedomning'],
+      caseNumber: ['lamningsnummer'],
+      description: ['beskrivning'],
+    },
+  },
+];
+
 /** What a device goes by until its server has told it otherwise. */
-export const SWEDISH_CATALOGUE: Catalogue = {
-  layers: SWEDISH_LAYERS.map(({ service: _service, ...layer }) => layer),
-  omissions: 'Nature reserves, Natura 2000 and ancient remains are not among them.',
-};
+export const SWEDISH_CATALOGUE = catalogueOf(SWEDISH_LAYERS, SWEDISH_FILE_LAYERS);
