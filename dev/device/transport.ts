@@ -9,7 +9,7 @@ export function httpTransport(serverUrl: string, token: string, meter = { bytes:
   return ({ method, path, body, epoch, timeoutMs }) => {
     const request = httpRequest(serverUrl + path, {
       method,
-      signal: AbortSignal.timeout(timeoutMs),
+      timeout: timeoutMs,
       headers: {
         Authorization: `Bearer ${token}`,
         'Accept-Encoding': 'gzip',
@@ -19,6 +19,7 @@ export function httpTransport(serverUrl: string, token: string, meter = { bytes:
     });
     // A fault after the headers also ends the reply's stream, which is where it is reported.
     request.on('error', () => {});
+    request.on('timeout', () => request.destroy(new Error('The server has fallen silent.')));
     const sent = body === undefined ? undefined : gzipSync(body);
     request.end(sent);
 

@@ -1,10 +1,39 @@
 import type { ErrorReply } from '@tallmo/domain/sync/wire';
-import axios, { isAxiosError } from 'axios';
+import axios, { AxiosError, isAxiosError, type AxiosAdapter, type AxiosProgressEvent } from 'axios';
 import { serverUrl } from './serverUrl';
 
 const TIMEOUT_MS = 30_000;
 
-export const createHttpClient = () => axios.create({ baseURL: serverUrl, timeout: TIMEOUT_MS });
+/** Has `timeout` limit a silence, not the whole request, so that one on a weak link finishes. */
+const whileProgressing: AxiosAdapter = async (config) => {
+  const request = new AbortController();
+  const abort = () => request.abort();
+  let silence = setTimeout(abort, config.timeout);
+  const heardBy = (listener: typeof config.onUploadProgress) => (event: AxiosProgressEvent) => {
+    clearTimeout(silence);
+    silence = setTimeout(abort, config.timeout);
+    listener?.(event);
+  };
+  config.signal?.addEventListener?.('abort', abort);
+  try {
+    return await axios.getAdapter(axios.defaults.adapter)({
+      ...config,
+      timeout: 0,
+      signal: request.signal,
+      onUploadProgress: heardBy(config.onUploadProgress),
+      onDownloadProgress: heardBy(config.onDownloadProgress),
+    });
+  } catch (error) {
+    if (!request.signal.aborted || config.signal?.aborted) throw error;
+    throw new AxiosError('The server has fallen silent.', AxiosError.ETIMEDOUT, config);
+  } finally {
+    clearTimeout(silence);
+    config.signal?.removeEventListener?.('abort', abort);
+  }
+};
+
+export const createHttpClient = () =>
+  axios.create({ baseURL: serverUrl, timeout: TIMEOUT_MS, adapter: whileProgressing });
 
 export const bearer = (token: string) => `Bearer ${token}`;
 

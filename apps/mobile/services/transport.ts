@@ -7,6 +7,13 @@ const WORTH_COMPRESSING = 1_000;
 
 const client = createHttpClient();
 
+/**
+ * A phone gzips a text by itself when the header asks for it. Android drops that header from any
+ * other kind of body, so it must not be handed gzipped bytes.
+ */
+const forGzip = (body: string) =>
+  process.env.EXPO_OS === 'web' ? gzipSync(strToU8(body), { level: 3 }).slice().buffer : body;
+
 /** Bound to one token, so that a queue can't go out under a later account's name. */
 export function transportFor(token: string): Transport {
   return ({ method, path, body, epoch, timeoutMs }) => {
@@ -16,7 +23,9 @@ export function transportFor(token: string): Transport {
       .request<string>({
         method,
         url: path,
-        data: compress ? gzipSync(strToU8(body), { level: 3 }).slice().buffer : body,
+        data: compress ? forGzip(body) : body,
+        // axios would parse the text, only to see that it is JSON.
+        transformRequest: [],
         headers: {
           Authorization: bearer(token),
           'Content-Type': body && 'application/json',

@@ -16,6 +16,7 @@ export interface TransportRequest {
   body?: string;
   /** For the `Sync-Epoch` header. */
   epoch: string | undefined;
+  /** The longest silence. A request that keeps sending or receiving takes as long as it needs. */
   timeoutMs: number;
 }
 

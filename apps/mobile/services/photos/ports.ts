@@ -3,8 +3,8 @@ import type { PhotoPorts } from '@tallmo/replica';
 import { files } from '../files';
 import { bearer, http } from '../httpClient';
 
-/** Long enough for a photo to cross a 2G link. */
-const TRANSFER_MS = 5 * 60_000;
+/** The system may buffer a whole photo, which then crosses a 2G link with no sign of progress. */
+const UPLOAD_MS = 5 * 60_000;
 
 export const photoFolder = (userId: string) => `${userId}/photos`;
 
@@ -26,7 +26,7 @@ export function photoPorts(userId: string, token: string): PhotoPorts {
       form.append('photo', await files.formPart(at(path), 'image/jpeg'));
       const { status, data } = await http.postForm<unknown>('/photos', form, {
         headers,
-        timeout: TRANSFER_MS,
+        timeout: UPLOAD_MS,
         validateStatus: null,
       });
       return { status, body: data };
@@ -35,7 +35,6 @@ export function photoPorts(userId: string, token: string): PhotoPorts {
     async download(address, path) {
       const reply = await http.get<ArrayBuffer>(address, {
         headers,
-        timeout: TRANSFER_MS,
         responseType: 'arraybuffer',
         validateStatus: (status) => status === 200 || status === 404,
       });

@@ -1,5 +1,4 @@
 import { configure } from '@testing-library/react-native';
-import axios, { AxiosError } from 'axios';
 import { SWRConfig } from 'swr';
 
 configure({ asyncUtilTimeout: 15_000 });
@@ -46,6 +45,10 @@ jest.mock('expo-secure-store', () => {
   };
 });
 
+// axios takes note of the global as it loads.
+globalThis.FormData = require('react-native/Libraries/Network/FormData').default;
+const axios = require('axios');
+
 // Every other request meets no coverage, unless a test gives its client another adapter.
 axios.defaults.adapter = (config) =>
-  Promise.reject(new AxiosError('Network Error', AxiosError.ERR_NETWORK, config));
+  Promise.reject(new axios.AxiosError('Network Error', 'ERR_NETWORK', config));
