@@ -14,7 +14,7 @@ import { discardChange, listDrafts, listWaiting, retryChange } from './queue/wai
 import { storedBytes } from './storage/copies';
 import { planShelfName, Shelf } from './storage/shelf';
 import { openStore } from './store';
-import { removeDownload } from './sync/applyList';
+import { removeDownload } from './sync/storePull';
 import { History } from './sync/history';
 import { Link } from './sync/link';
 import { Schedule } from './sync/schedule';

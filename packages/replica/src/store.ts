@@ -3,8 +3,8 @@ import { Queue } from './queue/queue';
 import { Signal } from './signal';
 import { readPlanCopies, type Copy, type Merged } from './storage/copies';
 import type { Database } from './storage/database';
-import { migrate } from './storage/migrations';
-import { MirroredShelf } from './storage/mirroredShelf';
+import { growRecords, migrate } from './storage/migrations';
+import { MirroredShelf } from './storage/shelf';
 import { systemClock } from './systemClock';
 
 /** A plan whose records this device keeps. */
@@ -33,7 +33,7 @@ export interface Store {
   downloads: MirroredShelf<Download>;
   /** Display names, by user id. */
   people: MirroredShelf<string>;
-  /** The server's `epoch`, and the `listCursor`. */
+  /** The server's `epoch`, the `listCursor`, and the `kinds` and `fields` that the copies have. */
   marks: MirroredShelf<string>;
   listPulled: Signal;
   /** Copies of a plan changed. Without `merged`, any of them may have, or gone. */
@@ -60,7 +60,7 @@ export async function openStore({
     MirroredShelf.load<string>(sql, 'people'),
     MirroredShelf.load<string>(sql, 'marks'),
   ]);
-  return {
+  const store: Store = {
     userId,
     clock,
     db,
@@ -73,4 +73,6 @@ export async function openStore({
     listPulled: new Signal(),
     copiesPulled: new Signal(),
   };
+  await growRecords(store);
+  return store;
 }

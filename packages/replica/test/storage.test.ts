@@ -27,3 +27,24 @@ test('a removed download leaves no boundary on the device', async () => {
   expect(await mine.sql.all('SELECT * FROM shapes', [])).toEqual([]);
   expect(await mine.replica.storedBytes(planId)).toBe(0);
 });
+
+test('after an upgrade, copies have the new fields, and a kind that was skipped arrives', async () => {
+  const { mine, theirs, standId } = await setUp();
+  await theirs.create('comment', { standId, text: 'Wet in spring' });
+  await theirs.sync();
+  // As an app that knows neither comments nor a stand's volume.
+  mine.wire = async (_request, send) => {
+    const reply = await send();
+    return { ...reply, body: reply.body.replace(/"entity" ?: ?"comment"/, '"entity":"unknown"') };
+  };
+  await mine.sync();
+  expect(mine.view.list('comment')).toEqual([]);
+  await mine.sql.exec(`
+    UPDATE copies SET json = json_remove(json, '$.volumeM3Ha');
+    UPDATE shelves SET json = '"older"' WHERE shelf = 'marks' AND key IN ('kinds', 'fields')`);
+
+  await mine.restart();
+  expect(mine.stand(standId)).toMatchObject({ volumeM3Ha: null, ageYears: 40 });
+  await mine.sync();
+  expect(mine.view.list('comment')).toMatchObject([{ text: 'Wet in spring' }]);
+});

@@ -1,7 +1,7 @@
 import type { PhotoRef } from '@tallmo/domain/notes/photos';
 import { Signal } from '../signal';
 import type { Database } from '../storage/database';
-import { MirroredShelf } from '../storage/mirroredShelf';
+import { MirroredShelf } from '../storage/shelf';
 
 export interface UnsentPhoto extends PhotoRef {
   /** `held` until the server has its note, so that records always go first. */

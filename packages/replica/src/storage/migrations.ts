@@ -1,5 +1,7 @@
+import { ENTITIES, kindOf } from '@tallmo/domain/records/kinds';
 import { ReplicaError } from '../errors';
 import type { Sql } from '../ports';
+import type { Store } from '../store';
 import { Database } from './database';
 
 /** Number N is at index N - 1. A released migration is never edited. */
@@ -67,4 +69,34 @@ export async function migrate(sql: Sql): Promise<Database> {
     await db.write((tx) => tx.exec(`${MIGRATIONS[number - 1]} PRAGMA user_version = ${number}`));
   }
   return db;
+}
+
+const KINDS_IN_0_2 = 'plan,stand,operation,comment,samplePlot,note,track';
+
+/** Gives stored copies the fields, and downloads the kinds, that this version is the first to know. */
+export async function growRecords({ db, marks, downloads, planCopies }: Store): Promise<void> {
+  const kinds = ENTITIES.join();
+  const fields = ENTITIES.map((entity) => Object.keys(kindOf(entity).defaults)).join(' ');
+  if (marks.get('fields') === fields) return;
+  await db.write(async (tx) => {
+    for (const entity of ENTITIES) {
+      for (const [field, value] of Object.entries(kindOf(entity).defaults)) {
+        const path = `$.${field}`;
+        await tx.run(
+          `UPDATE copies SET json = json_insert(json, ?, json(?))
+           WHERE entity = ? AND json_type(json, ?) IS NULL AND json->>'updatedAt' NOT NULL`,
+          [path, JSON.stringify(value), entity, path],
+        );
+      }
+    }
+    // A pull passes over the kinds that it does not know.
+    if ((marks.get('kinds') ?? KINDS_IN_0_2) !== kinds) {
+      await downloads.put(
+        tx,
+        Array.from(downloads.all, ([planId, held]) => [planId, { ...held, cursor: undefined }]),
+      );
+    }
+    await marks.put(tx, Object.entries({ kinds, fields }));
+  });
+  planCopies.forEach((plan, id) => planCopies.set(id, { ...kindOf('plan').defaults, ...plan }));
 }

@@ -1,11 +1,9 @@
 import { LIMITS } from '@tallmo/domain/limits';
 import type { PullReply } from '@tallmo/domain/sync/wire';
 import type { Store } from '../store';
-import { applyList } from './applyList';
-import { applyPage } from './applyPage';
-import { Interruption, Refusal, type Link } from './link';
+import { applyList, applyPage } from './storePull';
+import { Interruption, Refusal, RequestWindow, type Link } from './link';
 import { distrustPlan } from './newEpoch';
-import { RequestWindow } from './window';
 
 const PAGE_TIMEOUT_MS = 30_000;
 const READY_TO_STORE = { geometry: 'packed', stands: 'text' };

@@ -6,9 +6,8 @@ import { isUnsettled, withChange, type LocalChange, type Pending } from '../queu
 import { settle, type Outcome } from '../queue/rules';
 import type { Transaction } from '../storage/database';
 import type { Download, Store } from '../store';
-import { Refusal, type Link } from './link';
+import { Refusal, RequestWindow, type Link } from './link';
 import { reconcile } from './reconcile';
-import { RequestWindow } from './window';
 
 const BATCH_CHARACTERS = 2_000_000;
 /** What a 16 kbit/s link carries of JSON once it is compressed. */
