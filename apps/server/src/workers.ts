@@ -1,14 +1,18 @@
+import { fork, type ChildProcess } from 'node:child_process';
 import { extname } from 'node:path';
-import { Worker, type WorkerOptions } from 'node:worker_threads';
 
-/** Starts a `worker.ts` of src/, named as in "import/worker". Each has a twin in the bundle. */
-export function startWorker(name: string, options: WorkerOptions = {}): Worker {
+/**
+ * Starts a `worker.ts` of src/, named as in "files/worker", as a process that knows none of the
+ * server's settings. Each has a twin in the bundle.
+ */
+export function startWorker(name: string, cwd: string, nodeFlags: string[]): ChildProcess {
   const extension = extname(import.meta.url);
-  const entry = new URL(name + extension, import.meta.url);
-  if (extension === '.js') return new Worker(entry, options);
-
-  // In a checkout, since a thread does not inherit its parent's TypeScript loader.
-  const loader = JSON.stringify(import.meta.resolve('tsx/esm/api'));
-  const start = `import(${loader}).then((tsx) => (tsx.register(), import(${JSON.stringify(entry)})))`;
-  return new Worker(start, { ...options, eval: true });
+  const loader = extension === '.ts' ? ['--import', import.meta.resolve('tsx')] : [];
+  return fork(new URL(name + extension, import.meta.url), {
+    cwd,
+    env: { TMPDIR: process.env.TMPDIR, TZ: process.env.TZ },
+    execArgv: [...loader, ...nodeFlags],
+    serialization: 'advanced',
+    stdio: ['ignore', 'ignore', 'ignore', 'ipc'],
+  });
 }

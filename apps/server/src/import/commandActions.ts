@@ -3,9 +3,9 @@ import { formatArea, formatCount } from '@tallmo/domain/figures';
 import { IMPORT_FIELDS } from '@tallmo/domain/transfer/importFields';
 import { standProperties } from '@tallmo/domain/transfer/standProperties';
 import type { ColumnChoice } from '@tallmo/domain/transfer/wire';
+import { runJob } from '../files/jobs';
 import { commandRefusal, withHint, withPlanFile, type PlanFileOptions } from './planFile';
 import { matchName } from './reader/columnNames';
-import { readInThread } from './readInThread';
 import { readChunk } from './spool';
 
 type FileFlags = Omit<PlanFileOptions, 'map'> & { map?: string[] };
@@ -37,7 +37,7 @@ async function* featureCollection(chunks: string[]) {
 export function inspect(path: string, { map, ...flags }: FileFlags): Promise<void> {
   return withPlanFile(path, { ...flags, map: map?.map(columnChoice) }, async (request) => {
     const chunks: string[] = [];
-    const { errors, warnings } = await readInThread(request, {
+    const { errors, warnings } = await runJob('readPlan', request, {
       onChunk: (chunk) => chunks.push(chunk),
     });
     if (errors.length > 0) throw commandRefusal(errors);

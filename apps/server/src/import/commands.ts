@@ -1,9 +1,9 @@
 import type { Command } from 'commander';
-import { warmThread } from './readerThreads';
+import { warmWorker } from '../files/jobs';
 
 const withFileOptions = (command: Command) =>
   command
-    .argument('<file>', 'stand boundaries: GeoJSON, a zipped shapefile or a GeoPackage')
+    .argument('<file>', 'stand boundaries: GeoJSON, a zipped shapefile, a GeoPackage, KML or GML')
     .option('--register <file>', 'a stand register to join by number: CSV or xlsx')
     .option('--crs <code>', 'the coordinate system, such as EPSG:3006')
     .option('--layer <name>', 'the layer of stands, in a file that has several')
@@ -14,7 +14,7 @@ const withFileOptions = (command: Command) =>
     );
 
 function actions() {
-  warmThread();
+  warmWorker();
   return import('./commandActions');
 }
 

@@ -1,4 +1,4 @@
-import { basename } from 'node:path';
+import { basename, resolve } from 'node:path';
 import type { ImportOptions, Problem } from '@tallmo/domain/transfer/wire';
 import type { ReadRequest } from './reader/readPlan';
 import { withScratch } from './spool';
@@ -20,7 +20,7 @@ export const withHint = ({ message, settledBy }: Problem) =>
 /** In words fit for a command to print. */
 export const commandRefusal = (errors: Problem[]) => new Error(errors.map(withHint).join('\n'));
 
-const source = (path: string) => ({ path, name: basename(path) });
+const source = (path: string) => ({ path: resolve(path), name: basename(path) });
 
 /** Lends the request that reads files on this machine. */
 export function withPlanFile<Result>(

@@ -5,11 +5,10 @@ import { requireUser, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
 import { transaction } from '../db/pool';
 import { refuse } from '../http/errors';
+import { runJob, warmWorker } from '../files/jobs';
 import { requireMember } from '../plans/access';
 import { fillPlan } from '../plans/newPlans';
 import type { ReadRequest } from './reader/readPlan';
-import { warmThread } from './readerThreads';
-import { readInThread } from './readInThread';
 import { withScratch } from './spool';
 import { storeWhileReading, type Reading } from './storeWhileReading';
 import { importTurns } from './turns';
@@ -70,7 +69,7 @@ export function importRoutes(context: Context): Router {
       const hungUp = new AbortController();
       response.on('close', () => hungUp.abort());
       async function answer(scratch: string) {
-        warmThread();
+        warmWorker();
         const files = await receiveFiles(request, response, scratch);
         await inTurn(() => reply({ planId, files, cancel: hungUp.signal }, response));
       }
@@ -84,7 +83,7 @@ export function importRoutes(context: Context): Router {
       '/plans/:id/import/preview',
       requireUser(context),
       withUpload(async ({ files, cancel }, response) =>
-        response.json(await readInThread(files, { cancel })),
+        response.json(await runJob('readPlan', files, { cancel })),
       ),
     )
     .post(

@@ -1,9 +1,9 @@
 import { once } from 'node:events';
 import { Readable } from 'node:stream';
 import type { ImportPreview } from '@tallmo/domain/transfer/wire';
+import { runJob } from '../files/jobs';
 import type { NewStand } from '../plans/newPlans';
 import type { ReadRequest } from './reader/readPlan';
-import { readInThread } from './readInThread';
 import { standsInChunk } from './spool';
 
 export interface Reading {
@@ -20,7 +20,7 @@ interface Storing<Result> {
   store(reading: Reading): Promise<Result>;
 }
 
-/** Stores the first stands while the thread reads the rest, which nearly halves an import's time. */
+/** Stores the first stands while the worker reads the rest, which nearly halves an import's time. */
 export async function storeWhileReading<Result>(
   request: ReadRequest,
   { cancel, refusal, store }: Storing<Result>,
@@ -33,7 +33,7 @@ export async function storeWhileReading<Result>(
   const storingEnded = new AbortController();
 
   async function read() {
-    const preview = await readInThread(request, {
+    const preview = await runJob('readPlan', request, {
       cancel: AbortSignal.any([storingEnded.signal, cancel ?? []].flat()),
       onChunk: (path) => paths.push(path),
     });

@@ -1,11 +1,11 @@
 import pLimit from 'p-limit';
 import { refuse } from '../http/errors';
-import { IMPORTS_AT_ONCE } from './memory';
+import { JOBS_AT_ONCE } from '../files/memory';
 
 const ADMITTED = 12;
 const ADMITTED_A_USER = 3;
 
-/** Bounds the threads, connections and disk that imports take, so that sync keeps its share. */
+/** Bounds the processes, connections and disk that imports take, so that sync keeps its share. */
 export function importTurns() {
   const admitted: string[] = [];
   return {
@@ -21,6 +21,6 @@ export function importTurns() {
       await work().finally(() => admitted.splice(admitted.indexOf(userId), 1));
     },
     /** Around the reading and the storing. */
-    inTurn: pLimit(IMPORTS_AT_ONCE),
+    inTurn: pLimit(JOBS_AT_ONCE),
   };
 }

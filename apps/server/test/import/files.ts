@@ -3,13 +3,13 @@ import { readFile, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import type { ImportOptions } from '@tallmo/domain/transfer/wire';
 import { unzipSync, zipSync } from 'fflate';
-import sqlite from 'node-sqlite3-wasm';
+import Database from 'libsql';
 import Papa from 'papaparse';
 import proj4 from 'proj4';
 import wkx from 'wkx';
 import writeWorkbook from 'write-excel-file/node';
 import { inRoot } from '../../../../dev/paths';
-import { readInThread } from '../../src/import/readInThread';
+import { runJob } from '../../src/files/jobs';
 import { standsInChunk, withScratch } from '../../src/import/spool';
 
 export type TestFile = [name: string, content: string | Uint8Array];
@@ -72,24 +72,31 @@ export async function workbook(rows: string[][]): Promise<TestFile> {
 
 export const geoPackage = (layers: Record<string, any[]>, epsg = 3006) =>
   withScratch(async (scratch): Promise<TestFile> => {
-    const db = new sqlite.Database(join(scratch, 'plan'));
-    db.exec(`BEGIN;
-      CREATE TABLE gpkg_spatial_ref_sys (srs_id, organization, organization_coordsys_id, definition);
-      CREATE TABLE gpkg_geometry_columns (table_name, column_name, geometry_type_name, srs_id);
-      INSERT INTO gpkg_spatial_ref_sys VALUES (${epsg}, 'EPSG', ${epsg}, '')`);
+    const db = new Database(join(scratch, 'plan'));
+    db.exec(`PRAGMA application_id = 0x47504b47; PRAGMA user_version = 10200; BEGIN;
+      CREATE TABLE gpkg_spatial_ref_sys (srs_name, srs_id, organization, organization_coordsys_id, definition);
+      CREATE TABLE gpkg_contents (table_name, data_type, identifier, description, min_x, min_y, max_x, max_y, srs_id);
+      CREATE TABLE gpkg_geometry_columns (table_name, column_name, geometry_type_name, srs_id, z, m);
+      INSERT INTO gpkg_spatial_ref_sys VALUES ('', ${epsg}, 'EPSG', ${epsg}, '')`);
     for (const [table, features] of Object.entries(layers)) {
-      const columns = Object.keys(features[0].properties);
-      db.exec(`CREATE TABLE ${table} (fid INTEGER PRIMARY KEY, geom, ${columns});
-        INSERT INTO gpkg_geometry_columns VALUES ('${table}', 'geom', 'GEOMETRY', ${epsg})`);
+      const columns = Object.entries(features[0].properties).map(
+        ([name, value]) => `"${name}" ${typeof value === 'number' ? 'REAL' : 'TEXT'}`,
+      );
+      const shaped = !!features[0].geometry;
+      db.exec(`CREATE TABLE ${table} (fid INTEGER PRIMARY KEY, ${columns} ${shaped ? ', geom GEOMETRY' : ''});
+        INSERT INTO gpkg_contents (table_name, data_type)
+        VALUES ('${table}', '${shaped ? 'features' : 'attributes'}');
+        INSERT INTO gpkg_geometry_columns SELECT '${table}', 'geom', 'GEOMETRY', ${epsg}, 0, 0 WHERE ${shaped}`);
+      const insert = db.prepare(
+        `INSERT INTO ${table} VALUES (NULL${', ?'.repeat(columns.length + +shaped)})`,
+      );
       for (const { geometry, properties } of features) {
         const head = Buffer.from([0x47, 0x50, 0, 1, 0, 0, 0, 0]);
         const cells = Object.values<any>(properties).map((value) =>
           value && typeof value === 'object' ? JSON.stringify(value) : value,
         );
-        db.run(`INSERT INTO ${table} VALUES (NULL, ?${', ?'.repeat(columns.length)})`, [
-          Buffer.concat([head, wkx.Geometry.parseGeoJSON(geometry).toWkb()]),
-          ...cells,
-        ]);
+        if (shaped) cells.push(Buffer.concat([head, wkx.Geometry.parseGeoJSON(geometry).toWkb()]));
+        insert.run(cells);
       }
     }
     db.exec('COMMIT');
@@ -112,7 +119,7 @@ export const read = (file: TestFile, { register, ...options }: Options = {}) =>
     const files = { boundaries: await saved(file), register: register && (await saved(register)) };
     const chunks: string[] = [];
     const onChunk = (path: string) => chunks.push(path);
-    const preview = await readInThread({ ...options, ...files, scratch }, { onChunk });
+    const preview = await runJob('readPlan', { ...options, ...files, scratch }, { onChunk });
     const stands = (await Promise.all(chunks.map(standsInChunk))).flat();
     const words = (problems: { message: string }[]) => problems.map((p) => p.message).join('\n');
     return { ...preview, stands, error: words(preview.errors), warning: words(preview.warnings) };

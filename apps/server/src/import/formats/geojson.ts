@@ -1,125 +1,118 @@
-import { stat } from 'node:fs/promises';
+import { createReadStream, statSync } from 'node:fs';
+import { writeFile } from 'node:fs/promises';
+import { Readable } from 'node:stream';
+import { TextDecoderStream } from 'node:stream/web';
+import { getBOMEncoding } from '@exodus/bytes/encoding-lite.js';
 import { LIMITS } from '@tallmo/domain/limits';
-import { sumOf } from '@tallmo/domain/lists';
-import { z } from 'zod';
+import { Bracket, bracketFinder } from '../../jsonBrackets';
 import { textFrom } from '../../textFrom';
 import { damaged, Refusal } from '../problems';
-import { fileBytes, type Span } from './fileBytes';
-import { findPieces, pieceAt, type Piece } from './jsonPieces';
-import {
-  limitColumns,
-  limitPoints,
-  limitStands,
-  tooManyPoints,
-  type Layer,
-  type Row,
-  type SourceFile,
-} from './table';
-import { withNarrowText } from './text';
-
-/** Room for the most points that a boundary can have, however widely they are indented. */
-const MAX_PARSED_LENGTH = LIMITS.geometryPoints * 200;
+import { fileBytes, STEP_BYTES } from '../../files/fileBytes';
+import { limitColumns, tooManyPoints, type Layer, type limitStands } from '../table';
 
 /** Marks a column that an export put under `otherColumns`, so that it fills no field. */
 export const SET_APART = 'otherColumns.';
 
-const GEOMETRY_KEY = /[{,]\s*"geometry"\s*:\s*$/;
+/** Room for the most points that a boundary can have, however widely they are indented. */
+const MAX_PARSED_LENGTH = LIMITS.geometryPoints * 200;
+const MAX_NESTING = 100;
 
-const object = z.record(z.string(), z.unknown());
-const documentShape = z.discriminatedUnion('type', [
-  z.object({
-    type: z.literal('FeatureCollection'),
-    features: z.array(z.tuple([z.int()])),
-    crs: z.tuple([z.int()]).nullish(),
-  }),
-  z.object({ type: z.literal('Feature'), crs: z.tuple([z.int()]).nullish() }),
-]);
+type Piece = { start: number; end: number; lists: number };
+type Json = Record<string, unknown>;
+
+/** Where each object directly inside the outermost one lies, so that it can be parsed alone. */
+async function findPieces(path: string, file: string): Promise<Piece[]> {
+  const pieces: Piece[] = [];
+  let [piece, objects, depth] = [{ start: 0, end: 0, lists: 0 }, 0, 0];
+  const scan = bracketFinder((bracket, at) => {
+    if (bracket === Bracket.openList) piece.lists++;
+    if (bracket === Bracket.openObject && ++objects === 2) piece = { start: at, end: 0, lists: 0 };
+    if (bracket === Bracket.closeObject && --objects === 1) pieces.push({ ...piece, end: at + 1 });
+    depth += bracket === Bracket.openList || bracket === Bracket.openObject ? 1 : -1;
+    if (depth > MAX_NESTING) throw damaged(file, 'its JSON is nested too deeply');
+  });
+  for await (const chunk of createReadStream(path, { highWaterMark: STEP_BYTES })) scan(chunk);
+  if (depth > 0) throw damaged(file, 'its JSON ends too early');
+  return pieces;
+}
 
 /** Python writes an unknown number as NaN, though JSON has no such word. */
 const withoutNaN = (json: string) =>
   json.includes('NaN')
-    ? json.replace(/"[^"\\]*(?:\\.[^"\\]*)*"|NaN/g, (found) => (found === 'NaN' ? 'null' : found))
+    ? json.replace(/("[^"\\]*(?:\\.[^"\\]*)*")|NaN/g, (_, s) => s ?? 'null')
     : json;
 
-function crsName(member: Record<string, unknown>): string {
-  const { name, code, href } = Object(member.properties) as Record<string, unknown>;
-  const said = name ?? code ?? href ?? member;
-  return typeof said === 'string' ? said : JSON.stringify(said);
-}
+const entriesOf = (value: unknown) =>
+  typeof value === 'object' ? Object.entries(value ?? {}) : [];
 
-function* columnsOf(properties: unknown): Iterable<[string, unknown]> {
-  for (const [name, value] of Object.entries(
-    typeof properties === 'object' ? (properties ?? {}) : {},
-  )) {
-    const apart = name === 'otherColumns' && object.safeParse(value ?? {}).data;
-    if (!apart) yield [name, value];
-    else for (const inner of Object.keys(apart)) yield [SET_APART + inner, apart[inner]];
+/**
+ * Features are parsed one by one, from the disk: a whole file would take ten times its size. GDAL
+ * would take five times as long, and gives a column one type and one spelling for all its rows.
+ */
+export async function readGeoJson(
+  path: string,
+  file: string,
+  admit?: typeof limitStands,
+): Promise<Layer> {
+  const marked = getBOMEncoding(fileBytes(path)(0, 3));
+  if (marked) {
+    const text = Readable.toWeb(createReadStream(path)).pipeThrough(new TextDecoderStream(marked));
+    await writeFile((path += '.utf8'), text);
   }
-}
-
-/** Features are parsed one by one, from the disk: a whole file would take ten times its size. */
-export async function readGeoJson(given: SourceFile, scratch: string): Promise<Layer> {
-  const source = await withNarrowText(given, scratch);
-  const { path, name: file } = source;
-  const [{ size }, pieces] = await Promise.all([stat(path), findPieces(source)]);
+  const [{ size }, pieces] = [statSync(path), await findPieces(path, file)];
   const bytes = fileBytes(path);
   const notFeatures = new Refusal(`${file} is JSON, but not a GeoJSON FeatureCollection.`);
 
-  function textOf([start, end]: Span, line?: number): string {
-    if (end - start > MAX_PARSED_LENGTH) throw line ? tooManyPoints(file, line) : notFeatures;
-    return textFrom(bytes(start, end));
-  }
-
-  function parse(json: string, line?: number): Record<string, unknown> {
+  function parse(json: string, what: string): Json {
     try {
       return JSON.parse(withoutNaN(json));
     } catch {
-      throw damaged(file, `${line ? `feature ${line}` : 'it'} is not valid JSON`);
+      throw damaged(file, `${what} is not valid JSON`);
     }
   }
-
-  /** The outermost object, with `[its index]` in the place of each piece. */
-  function frame() {
-    if (size - sumOf(pieces, ({ start, end }) => end - start) > MAX_PARSED_LENGTH)
-      throw notFeatures;
-    const gapBefore = (index: number) =>
-      bytes(pieces[index - 1]?.end ?? 0, pieces[index]?.start ?? size).toString();
-    const start = pieces.map((_, index) => `${gapBefore(index)}[${index}]`).join('');
-    return parse((start + gapBefore(pieces.length)).trimStart());
+  function read(piece: Piece | undefined, line = 1): Json {
+    if (!piece) throw notFeatures;
+    if (admit && piece.end - piece.start > MAX_PARSED_LENGTH) throw tooManyPoints(file, line);
+    return parse(textFrom(bytes(piece.start, piece.end)), `feature ${line}`);
   }
 
-  function pieceNumbered([index]: [number]): Piece {
-    if (!pieces[index]) throw notFeatures;
-    return pieces[index];
-  }
+  // The outermost object, with `[its index]` in the place of each piece.
+  const gap = (at: number) => textFrom(bytes(pieces[at - 1]?.end ?? 0, pieces[at]?.start ?? size));
+  const root = parse(
+    pieces.map((_, at) => `${gap(at)}[${at}]`).join('') + gap(pieces.length),
+    'it',
+  );
+  const pieceAt = (mark: unknown) => pieces[Array.isArray(mark) ? Number(mark[0]) : -1];
+  const alone = root.type === 'Feature' && [{ start: 0, end: size, lists: Infinity }];
+  if (!alone && (root.type !== 'FeatureCollection' || !Array.isArray(root.features)))
+    throw notFeatures;
+  const features = alone || (root.features as unknown[]).map(pieceAt);
+  admit?.(file, features.length);
 
-  const whole = ({ start, end }: Piece, line?: number) => parse(textOf([start, end], line), line);
-
-  function propertiesOf(feature: Piece, line: number) {
-    const head = textOf([feature.start, feature.bulkStart], line);
-    if (!GEOMETRY_KEY.test(head.slice(-100))) return whole(feature, line).properties;
-    return parse(`${head}null${textOf([feature.bulkEnd, feature.end], line)}`, line).properties;
-  }
-
-  const root = documentShape.safeParse(frame()).data;
-  if (!root) throw notFeatures;
-  const features = root.type === 'Feature' ? [pieceAt(0, size)] : root.features.map(pieceNumbered);
-  const shapeOf = ({ line }: Pick<Row, 'line'>) =>
-    whole(features[line - 1] as Piece, line).geometry;
-  limitStands(file, features.length);
-  for (const [index, { lists }] of features.entries()) {
-    if (lists > LIMITS.geometryPoints) limitPoints(file, index + 1, shapeOf({ line: index + 1 }));
-  }
-
-  const columns = new Map<string, number>();
-  const rows = features.map((feature, index) => {
-    const cells: unknown[] = [];
-    for (const [name, value] of columnsOf(propertiesOf(feature, index + 1))) {
-      if (!columns.has(name)) limitColumns(file, columns.set(name, columns.size).size);
-      cells[columns.get(name) as number] = value;
+  const crs = root.crs ? read(pieceAt(root.crs)) : undefined;
+  const { name, code = name, href = code ?? crs } = Object(crs?.properties) as Json;
+  const columns: string[] = [];
+  function* rows() {
+    for (const [index, piece] of features.entries()) {
+      const cells: unknown[] = [];
+      for (const [key, value] of entriesOf(read(piece, index + 1).properties)) {
+        const isApart =
+          key === 'otherColumns' && typeof value === 'object' && !Array.isArray(value);
+        for (const [inner, cell] of isApart ? entriesOf(value) : [[key, value]]) {
+          const column = isApart ? SET_APART + inner : key;
+          if (!columns.includes(column)) limitColumns(file, columns.push(column));
+          cells[columns.indexOf(column)] = cell;
+        }
+      }
+      yield { line: index + 1, cells };
     }
-    return { line: index + 1, cells };
-  });
-  const crs = root.crs ? crsName(whole(pieceNumbered(root.crs))) : undefined;
-  return { file, columns: [...columns.keys()], rows, crs, shapeOf };
+  }
+  return {
+    file,
+    columns,
+    rows,
+    crs: typeof href === 'string' ? href : JSON.stringify(href),
+    shapeOf: (line) => read(features[line - 1], line).geometry,
+    intricate: features.flatMap((f, at) => (f && f.lists > LIMITS.geometryPoints ? [at + 1] : [])),
+  };
 }

@@ -1,60 +1,92 @@
-import { listed, quoted, Refusal, type Problems } from '../problems';
-import { fileKind } from './fileKind';
+import { existsSync } from 'node:fs';
+import { copyFile, mkdtemp, readFile, writeFile } from 'node:fs/promises';
+import { textFrom } from '../../textFrom';
+import { damaged, Refusal, type Problems } from '../problems';
+import { fileBytes } from '../../files/fileBytes';
 import { readGeoJson } from './geojson';
-import type { LayerChoice, SourceFile } from './table';
+import type { LayerChoice, SourceFile } from '../table';
 
-const FORMATS = 'GeoJSON, a zipped shapefile or a GeoPackage';
+const SIGNATURES = {
+  zip: ['PK\x03\x04', 'PK\x05\x06'],
+  gpkg: ['SQLite format 3'],
+  shp: ['\0\0\x27\x0a'],
+  xls: ['\xd0\xcf\x11\xe0'],
+};
+
+/** What a file is by its first bytes, since a picked file's name need not say. */
+export function fileKind({ path, name }: SourceFile) {
+  const start = fileBytes(path)(0, 1_024);
+  if (start.length === 0) throw new Refusal(`${name} is empty.`);
+  const [bytes, text] = [start.toString('latin1'), textFrom(start).trimStart()];
+  const known = Object.entries(SIGNATURES).find(([, marks]) =>
+    marks.some((m) => bytes.startsWith(m)),
+  );
+  if (known) return known[0] as keyof typeof SIGNATURES;
+  if (text.startsWith('<')) return /<(\w+:)?kml\b/.test(text) ? 'kml' : 'gml';
+  return text.startsWith('{') ? 'json' : 'text';
+}
+
+const KML_STYLING = /^(style|stroke|fill|icon|label-|visibility$)/;
+
+/** This build of GDAL would drop every column of a KML file but its name and description. */
+async function convertKml({ path, name }: SourceFile) {
+  const [{ kml }, { DOMParser }] = [
+    await import('@tmcw/togeojson'),
+    await import('@xmldom/xmldom'),
+  ];
+  const xml = textFrom(await readFile(path));
+  let isSound = /kml>\s*$/.test(xml.slice(-1_000));
+  const parser = new DOMParser({ errorHandler: () => (isSound = false) });
+  const collection = kml(parser.parseFromString(xml, 'text/xml'));
+  if (!isSound) throw damaged(name);
+  await writeFile(
+    path,
+    JSON.stringify(collection, (k, v) => (KML_STYLING.test(k) ? undefined : v)),
+  );
+}
 
 // Each format's libraries load when a file needs them, which keeps a small import quick.
-async function zippedLayers(zip: SourceFile, scratch: string, problems: Problems) {
-  const files = await (await import('./zip')).unzip(zip, scratch);
-  const layers: LayerChoice[] = [];
-  for (const file of files) {
-    if (/\.shp$/i.test(file.name)) {
-      layers.push((await import('./shapefile')).shapefileLayer(file, files, problems));
-    } else if (/\.(gpkg|(geo)?json)$/i.test(file.name)) {
-      layers.push(...((await unzippedLayers(file, scratch)) ?? []));
-    } else if (/\.(csv|xlsx)$/i.test(file.name)) {
+async function layersOf(file: SourceFile): Promise<LayerChoice[]> {
+  const kind = fileKind(file);
+  if (kind === 'kml') await convertKml(file).catch(() => Promise.reject(damaged(file.name)));
+  else if (kind !== 'json') return (await import('./gdalLayers')).gdalLayers(file);
+  return [
+    {
+      name: file.name,
+      holds: 'polygons',
+      open: (admit) => readGeoJson(file.path, file.name, admit),
+    },
+  ];
+}
+
+/** Every layer and table of a file. All of it is copied to the worker's folder first. */
+export async function findLayers(file: SourceFile, problems: Problems, unpackedBytes?: number) {
+  const [kind, layers] = [fileKind(file), [] as LayerChoice[]];
+  if (kind === 'shp') {
+    throw new Refusal(`${file.name} is part of a shapefile. Zip it with its .dbf and .prj files.`);
+  }
+  if (kind === 'text' || kind === 'xls') return layers;
+  if (kind !== 'zip') {
+    const path = `${await mkdtemp('file')}/0.${kind}`;
+    await copyFile(file.path, path);
+    // A GeoPackage that is open in another program has its latest edits there.
+    if (existsSync(`${file.path}-wal`)) await copyFile(`${file.path}-wal`, `${path}-wal`);
+    return layersOf({ ...file, path });
+  }
+  for (const part of await (await import('./zip')).unzip(file, unpackedBytes)) {
+    const has = (ending: string) => existsSync(part.path.replace(/\w+$/, ending));
+    if (/\.(shp|gpkg|gml|kml|(geo)?json)$/.test(part.path)) layers.push(...(await layersOf(part)));
+    if (part.path.endsWith('.shp') && !has('dbf')) {
+      problems.warn(`${part.name} has no .dbf file beside it, so it gives boundaries only.`);
+    } else if (
+      /\.(csv|xlsx?|ods)$/.test(part.path) ||
+      (part.path.endsWith('.dbf') && !has('shp'))
+    ) {
       problems.list(
-        'Spreadsheets in the zip, which are read only if given as the register',
-        file.name,
+        'Tables in the zip, which are left out unless given as the register',
+        part.name,
       );
     }
   }
   return layers;
-}
-
-async function unzippedLayers(file: SourceFile, scratch: string) {
-  const kind = await fileKind(file);
-  if (kind === 'sqlite') return (await import('./geopackage')).geoPackageLayers(file, scratch);
-  if (kind !== 'json') return undefined;
-  return [{ name: file.name, mayHoldPolygons: true, open: () => readGeoJson(file, scratch) }];
-}
-
-/** The layers that could be the stands: those of polygons, or else the first, to be refused. */
-export async function findLayers(file: SourceFile, scratch: string, problems: Problems) {
-  const kind = await fileKind(file);
-  if (kind === 'shp') {
-    throw new Refusal(`${file.name} is part of a shapefile. Zip it with its .dbf and .prj files.`);
-  }
-  const layers = await (kind === 'zip' ? zippedLayers : unzippedLayers)(file, scratch, problems);
-  if (!layers?.length) {
-    throw new Refusal(`${file.name} holds no boundaries that can be read. Use ${FORMATS}.`);
-  }
-  const ofPolygons = layers.filter((layer) => layer.mayHoldPolygons);
-  if (ofPolygons.length === 0) return layers.slice(0, 1);
-  for (const { name, mayHoldPolygons } of layers) {
-    if (!mayHoldPolygons) problems.list('Layers of points or lines, which are left out', name);
-  }
-  return ofPolygons;
-}
-
-export function chooseLayer(file: string, layers: LayerChoice[], wanted?: string): LayerChoice {
-  const [chosen, another] = layers.filter(
-    ({ name }) => wanted === undefined || name.toLowerCase() === wanted.toLowerCase(),
-  );
-  if (chosen && !another) return chosen;
-  const fault = chosen ? 'has several layers' : `has no layer ${quoted(wanted)}`;
-  const names = listed(layers.map(({ name }) => name));
-  throw new Refusal(`${file} ${fault}. Which one holds the stands: ${names}?`, 'layer');
 }

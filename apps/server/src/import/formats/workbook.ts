@@ -1,68 +1,66 @@
-import { statSync } from 'node:fs';
 import { readFile } from 'node:fs/promises';
-import { groupBy, sumOf } from '@tallmo/domain/lists';
 import readSheets from 'read-excel-file/universal';
 import { blame, Refusal, type Problems } from '../problems';
-import { streamOf } from './fileBytes';
-import { bestHeader, HEADER_SEARCH_ROWS, limitBulk, tableBelow, type KnowsColumn } from './sheet';
-import { dateText, limitColumns, limitStands, type SourceFile } from './table';
+import {
+  bestHeader,
+  HEADER_SEARCH_ROWS,
+  tableBelow,
+  type KnowsColumn,
+} from '../reader/registerLayout';
+import { limitColumns, limitStands, type SourceFile } from '../table';
 import { unzip } from './zip';
 
-const filledCell = (address: RegExp) =>
-  new RegExp(`c r="(?:${address.source})"(?:[^>]{0,200}[^/>])?>`, 'g');
-const NEAR_CELL = filledCell(/[A-Z]+(\d\d?)/);
-const FAR_CELL = filledCell(/([A-Z]{3})\d+|[A-Z]+(\d{6,})/);
+const FAR_FILLED_CELL = /c r="(?:([A-Z]{3})\d+|[A-Z]+(\d{6,}))"(?:[^>]{0,200}[^/>])?>/g;
+const MERGED_CELLS = /mergeCell ref="([A-Z]{1,2})(\d+):[A-Z]+(\d+)"/g;
 
-/** The first of the widest rows at the top. Titles are narrower, so the header is no later. */
-function tableStart(xml: string): number {
-  const cells = groupBy(xml.matchAll(NEAR_CELL), ([, row]) => Number(row));
-  const widths = Array.from({ length: HEADER_SEARCH_ROWS }, (_, at) => cells.get(at + 1)?.length);
-  const widest = Math.max(...widths.map((width = 0) => width));
-  return widths.indexOf(widest) + 1 || HEADER_SEARCH_ROWS;
-}
+const columnAt = (letters: string) =>
+  [...letters].reduce((number, letter) => number * 26 + parseInt(letter, 36) - 9, 0) - 1;
 
-/** The library makes a cell for every place up to the furthest value, so that one is found first. */
-async function limitExtent(sheetXml: SourceFile, file: string) {
-  let start: number | undefined;
-  for await (const xml of streamOf(sheetXml.path).setEncoding('latin1')) {
-    start ??= tableStart(xml);
-    for (const [, farColumn, row] of (xml as string).matchAll(FAR_CELL)) {
-      if (farColumn) limitColumns(file, Infinity);
-      limitStands(file, Number(row) - start);
-    }
+/** The library makes a cell for every place up to the furthest value, and tells of no merged ones. */
+function surveySheet(xml: string, file: string) {
+  for (const [, farColumn, row] of xml.matchAll(FAR_FILLED_CELL)) {
+    if (farColumn) limitColumns(file, Infinity);
+    limitStands(file, Number(row) - HEADER_SEARCH_ROWS);
   }
+  return Array.from(xml.matchAll(MERGED_CELLS), ([, letters = '', first, last]) => ({
+    column: columnAt(letters),
+    first: Number(first),
+    last: Number(last),
+  }));
 }
 
-export async function readWorkbook(
-  file: SourceFile,
-  knows: KnowsColumn,
-  scratch: string,
-  problems: Problems,
-) {
+export async function readWorkbook(file: SourceFile, knows: KnowsColumn, problems: Problems) {
   // Unpacked first, which holds it to the limits before the library takes it into memory.
-  const parts = await unzip(file, scratch);
-  if (!parts.some((part) => part.name === 'xl/workbook.xml')) {
+  const parts = await unzip(file);
+  const xmlOf = (ending: string) => {
+    const part = parts.find(({ name }) => `/${name}`.endsWith(ending));
+    return part ? readFile(part.path, 'latin1') : '';
+  };
+  const [book, links] = [await xmlOf('xl/workbook.xml'), await xmlOf('workbook.xml.rels')];
+  if (!book)
     throw new Refusal(`${file.name} is not an Excel workbook. Save the register as CSV or xlsx.`);
+  const merges = [];
+  for (const [, id] of book.matchAll(/[<:]sheet [^<>]*:id=("[^"]*")/g)) {
+    const link = links.split('<').find((tag) => tag.includes(`Id=${id}`));
+    merges.push(
+      surveySheet(await xmlOf(/Target="([^"]+)/.exec(link ?? '')?.[1] ?? '?'), file.name),
+    );
   }
-  for (const part of parts)
-    if (part.name.includes('worksheets/')) await limitExtent(part, file.name);
-  const texts = parts.filter(({ name }) => /\.xml(\.rels)?$/.test(name));
-  const textBytes = sumOf(texts, ({ path }) => statSync(path).size);
-  limitBulk(file.name, textBytes, 1);
 
   const sheets = await readSheets(await readFile(file.path)).catch((error: unknown) => {
     throw blame(file.name, error);
   });
   const { sheet, index } = bestHeader(file.name, sheets, knows);
-  for (const other of sheets) {
-    if (other === sheet || other.data.length === 0) continue;
-    problems.list(
-      `Sheets of ${file.name} other than ${sheet.sheet}, which are left out`,
-      other.sheet,
-    );
+  const leftOut = `Sheets of ${file.name} other than ${sheet.sheet}, which are left out`;
+  for (const other of sheets)
+    if (other !== sheet && other.data[0]) problems.list(leftOut, other.sheet);
+
+  const dayOf = (date: Date) => date.toJSON()?.replace('T00:00:00.000Z', '') ?? null;
+  const grid = sheet.data.map((row) => row.map((c: unknown) => (c instanceof Date ? dayOf(c) : c)));
+  // A cell that is merged down several rows holds for each of them.
+  for (const { column, first, last } of merges[sheets.indexOf(sheet)] ?? []) {
+    const value = first > index + 1 ? grid[first - 1]?.[column] : null;
+    if (value != null) for (const row of grid.slice(first, last)) row[column] = value;
   }
-  const grid = sheet.data.map((cells) =>
-    cells.map((cell: unknown) => (cell instanceof Date ? dateText(cell) : cell)),
-  );
   return tableBelow(file.name, grid, index);
 }

@@ -1,5 +1,7 @@
 import { roundDegrees, type Boundary, type LonLat } from '@tallmo/domain/geo/geometry';
-import { limitPoints, type Layer, type Row } from '../formats/table';
+import { LIMITS } from '@tallmo/domain/limits';
+import { sumOf } from '@tallmo/domain/lists';
+import { tooManyPoints, type Layer, type Row } from '../table';
 import { damaged, Refusal } from '../problems';
 import { DEGREES, type CoordinateSystem } from './crs';
 
@@ -16,6 +18,18 @@ function polygonsIn(shape: Shape | null | undefined): unknown[] {
   if (shape?.type === 'Polygon') return [shape.coordinates];
   if (shape?.type === 'MultiPolygon') return shape.coordinates ?? [];
   return shape?.geometries?.flatMap(polygonsIn) ?? [];
+}
+
+function pointsIn(part: unknown): number {
+  if (!Array.isArray(part)) {
+    const { coordinates, geometries } = Object(part) as Shape;
+    return coordinates || geometries ? pointsIn(coordinates ?? geometries) : 0;
+  }
+  return typeof part[0]?.[0] === 'number' ? part.length : sumOf(part, pointsIn);
+}
+
+export function limitPoints(file: string, line: number, shape: unknown) {
+  if (pointsIn(shape) > LIMITS.geometryPoints) throw tooManyPoints(file, line);
 }
 
 function coordinateIn(written: unknown): number {
@@ -53,12 +67,13 @@ export function boundaryReader(layer: Layer, system: CoordinateSystem | undefine
   }
 
   function ringOf(positions: LonLat[], line: number): LonLat[] {
-    const ring = positions.map((written): LonLat => {
+    const given = positions.map((written): LonLat => {
       if (!Array.isArray(written)) throw new TypeError();
-      const position: LonLat = [coordinateIn(written[0]), coordinateIn(written[1])];
-      const [lon, lat] = toDegrees(position);
+      return [coordinateIn(written[0]), coordinateIn(written[1])];
+    });
+    const ring = toDegrees(given).map(([lon, lat], index): LonLat => {
       const inArea = lon >= left && lon <= right && lat >= low && lat <= high;
-      if (!inArea) throw misplaced(position, line);
+      if (!inArea) throw misplaced(given[index] as LonLat, line);
       return [roundDegrees(lon), roundDegrees(lat)];
     });
     const [first, last] = [ring[0], ring.at(-1)] as [LonLat, LonLat];
@@ -68,7 +83,7 @@ export function boundaryReader(layer: Layer, system: CoordinateSystem | undefine
   }
 
   function read(row: Row): Boundary | NoBoundary {
-    const shape = layer.shapeOf(row) as Shape | null | undefined;
+    const shape = layer.shapeOf(row.line) as Shape | null | undefined;
     const parts = (polygonsIn(shape) as LonLat[][][])
       .map((rings) => rings.filter((ring) => ring.length !== 0).map((r) => ringOf(r, row.line)))
       .filter((rings) => rings.length > 0);

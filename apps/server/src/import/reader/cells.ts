@@ -1,7 +1,7 @@
 import { checkField, type Checked } from '@tallmo/domain/records/checkPayload';
 import type { StandFields } from '@tallmo/domain/records/stand';
 import { plainName } from '@tallmo/domain/transfer/importFields';
-import { isBlank } from '../formats/table';
+import { isBlank } from '../table';
 import { quoted } from '../problems';
 
 /** Why a cell can't be read. It is no Error, since a stack trace for each of a million is slow. */

@@ -1,7 +1,7 @@
 import { IMPORT_FIELDS, plainName, type ImportField } from '@tallmo/domain/transfer/importFields';
 
 /** Plain names, from the surest to the least sure. A field's own name comes before them all. */
-const NAMES: Record<ImportField, string> = {
+const NAMES: Partial<Record<ImportField, string>> = {
   number:
     'standnumber avdelningsnummer avdelningsnr avdelningnr avdnr standno standnr avdelning avd standid stand nummer nr',
   lot: 'skifte skiftesnr skiftenr',
@@ -48,7 +48,7 @@ export interface NameMatch {
 
 const MATCHES = new Map<string, NameMatch>();
 for (const field of IMPORT_FIELDS) {
-  const names = [plainName(field), ...NAMES[field].split(' ')];
+  const names = [plainName(field), ...(NAMES[field]?.split(' ') ?? [])];
   const withUnits = names.flatMap((name, index) => {
     const united = (UNITS[field] ?? []).map((unit) => name + unit);
     return index === 0 ? [name, ...united] : [...united, name];

@@ -1,41 +1,74 @@
-import { createRequire } from 'node:module';
+import { writeFile } from 'node:fs/promises';
 import type { Box, LonLat } from '@tallmo/domain/geo/geometry';
+import { gdalModule, openFile, type GdalModule } from '../../files/gdal';
 import { quoted, Refusal, type Problems } from '../problems';
 
 export interface CoordinateSystem {
   name: string;
-  toDegrees(position: LonLat): LonLat;
+  toDegrees(positions: LonLat[]): LonLat[];
   /** Where on earth it is used. */
   area?: Box;
 }
 
-interface EpsgEntry {
+export const DEGREES: CoordinateSystem = { name: 'WGS 84', toDegrees: (positions) => positions };
+
+/** The parts of PROJJSON that are used here. */
+interface Description {
   name: string;
-  proj4: string | null;
-  bbox: [north: number, west: number, south: number, east: number] | null;
+  id?: { authority: string; code: number };
+  bbox?: Record<`${'west' | 'east'}_longitude` | `${'south' | 'north'}_latitude`, number>;
+  datum?: { ellipsoid?: { semi_major_axis?: number } };
+  base_crs?: Description;
+  source_crs?: Description;
+  components?: Description[];
 }
 
-export const DEGREES: CoordinateSystem = { name: 'WGS 84', toDegrees: (position) => position };
+const IN_DEGREES = /^[^[]*(CRS:?84|WGS ?84|\b4326)$|^GEOGCRS\["WGS 84/i;
+const MODERN_RADIUS_M = 6_378_137;
+const MAX_DEFINITION_LENGTH = 10_000;
+const EAST_THEN_NORTH = 0;
 
-const require = createRequire(import.meta.url);
-
-// epsg-index has RT 90's rotations the wrong way round for proj4, which moves a plan by 240 m.
-const RT90_ROTATIONS = ['603.1,0.855,-2.141,7.023', '603.1,-0.855,2.141,-7.023'] as const;
-
-/** In "3006", "EPSG:3006", "urn:ogc:def:crs:EPSG::3006" or "…/def/crs/EPSG/0/3006". */
-const epsgCode = (name: string) => /(?:^|EPSG(?:[:/][\d.]*)?[:/\s]*)(\d{4,6})$/i.exec(name)?.[1];
-
-function lookUp(code: string) {
-  const { name, proj4, bbox } = require(`epsg-index/s/${code}.json`) as EpsgEntry;
-  return {
-    name: `${name} (EPSG:${code})`,
-    definition: proj4?.replace(...RT90_ROTATIONS) ?? '',
-    area: bbox && bbox[1] < bbox[3] ? ([bbox[1], bbox[2], bbox[3], bbox[0]] as Box) : undefined,
+/** Converts to WGS 84, if PROJ knows the system. */
+function converter(
+  gdal: GdalModule,
+  definition: string,
+): CoordinateSystem['toDegrees'] | undefined {
+  const call = (name: string, ...values: (string | number)[]) =>
+    gdal.ccall(
+      name,
+      'number',
+      values.map((value) => typeof value),
+      values,
+    );
+  const [from = 0, to = 0] = [definition, 'EPSG:4326'].map((text) => {
+    const system = call('OSRNewSpatialReference', '');
+    call('OSRSetAxisMappingStrategy', system, EAST_THEN_NORTH);
+    return call('OSRSetFromUserInput', system, text) === 0 ? system : 0;
+  });
+  const transformation = from && call('OCTNewCoordinateTransformation', from, to);
+  if (!transformation) return undefined;
+  return (positions) => {
+    const count = positions.length;
+    const address = gdal._malloc(2 * count * 8);
+    const [xs, ys] = [address / 8, address / 8 + count];
+    positions.forEach(([x, y], at) => ([gdal.HEAPF64[xs + at], gdal.HEAPF64[ys + at]] = [x, y]));
+    call('OCTTransform', transformation, count, xs * 8, ys * 8, 0);
+    const converted = positions.map((_, at) => [gdal.HEAPF64[xs + at], gdal.HEAPF64[ys + at]]);
+    gdal._free(address);
+    return converted as LonLat[];
   };
 }
 
-const MODERN_RADIUS_M = 6_378_137;
-const MAX_DEFINITION_LENGTH = 20_000;
+/** GDAL describes a system only as that of a file. */
+async function describe(definition: string): Promise<Description> {
+  const path = `${crypto.randomUUID()}.geojson`;
+  const crs = { type: 'name', properties: { name: definition } };
+  await writeFile(path, JSON.stringify({ type: 'FeatureCollection', crs, features: [] }));
+  const { layers } = await openFile(path);
+  const whole = layers[0]?.geometryFields[0]?.coordinateSystem?.projjson as Description;
+  const flat = whole.components?.[0] ?? whole;
+  return flat.source_crs ?? flat;
+}
 
 /** The system that an EPSG code or a file's well-known text stands for. */
 export async function coordinateSystem(
@@ -43,30 +76,37 @@ export async function coordinateSystem(
   problems: Problems,
 ): Promise<CoordinateSystem> {
   const named = text.slice(0, MAX_DEFINITION_LENGTH).trim();
-  const code = epsgCode(named);
-  if (code === '4326' || /^[^[]*(CRS:?84|WGS ?84)$/i.test(named)) return DEGREES;
-  const { default: proj4 } = await import('proj4');
+  if (IN_DEGREES.test(named)) return DEGREES;
+  const definition = named.replace(/^([^[]*EPSG([^[]*\D)?)?(\d{4,6})$/i, 'EPSG:$3');
+  const gdal = await gdalModule();
+  const toDegrees = converter(gdal, definition);
+  if (!toDegrees) throw new Refusal(`The coordinate system ${quoted(named)} is not known.`, 'crs');
 
-  let entry, projection;
-  try {
-    entry = code ? lookUp(code) : undefined;
-    projection = new proj4.Proj(entry?.definition ?? named);
-  } catch {
-    throw new Refusal(`The coordinate system ${quoted(named)} is not known.`, 'crs');
-  }
+  const system = await describe(definition);
+  const { id, bbox: edges, base_crs: base = system } = system;
+  const name = system.name.replaceAll('_', ' ') + (id ? ` (${id.authority}:${id.code})` : '');
+  const area: Box | undefined = edges && [
+    edges.west_longitude,
+    edges.south_latitude,
+    edges.east_longitude,
+    edges.north_latitude,
+  ];
 
-  const { datum, name: ownName } = projection as unknown as {
-    name?: string;
-    datum: { a: number; datum_params?: number[] };
-  };
-  const name = entry?.name ?? String(ownName ?? named).replaceAll('_', ' ');
-  if (Math.abs(datum.a - MODERN_RADIUS_M) > 1) {
-    if (!datum.datum_params?.some(Boolean)) {
+  if (Math.abs((base.datum?.ellipsoid?.semi_major_axis ?? MODERN_RADIUS_M) - MODERN_RADIUS_M) > 1) {
+    // Where PROJ knows no better, it takes an old datum's degrees for those of GPS.
+    const middle: LonLat = area ? [(area[0] + area[2]) / 2, (area[1] + area[3]) / 2] : [15, 60];
+    const [moved] = converter(
+      gdal,
+      JSON.stringify({ ...base, type: 'GeographicCRS' }),
+    )?.([middle]) ?? [middle];
+    const isTied =
+      /^BOUNDCRS|towgs84/i.test(definition) ||
+      moved?.some((degrees, axis) => Math.abs(degrees - (middle[axis] as number)) > 1e-7);
+    if (!isTied) {
       const fault = `${name} has an old datum, with no word of how it relates to GPS positions`;
       throw new Refusal(`The coordinate system ${fault}. Which system is it?`, 'crs');
     }
     problems.warn(`${name} has an old datum. Check the boundaries against the aerial map.`);
   }
-  const converter = proj4(projection, proj4.WGS84);
-  return { name, area: entry?.area, toDegrees: (position) => converter.forward(position) };
+  return { name, toDegrees, area: area && area[0] < area[2] ? area : undefined };
 }

@@ -1,10 +1,11 @@
 import { groupBy } from '@tallmo/domain/lists';
 import { IMPORT_FIELD_LABELS } from '@tallmo/domain/transfer/importFields';
 import { isDeepStrictEqual } from 'node:util';
-import { distinctNames, type Row } from '../formats/table';
+import type { Row } from '../table';
 import { Refusal, type Problems } from '../problems';
 import { WITH_EXPONENT } from './cells';
 import { findColumn, type MatchedTable } from './matchColumns';
+import { distinctNames } from './registerLayout';
 import type { OtherColumn, RowReader, RowValues } from './rows';
 
 /** "ID" alone may be any row number. In both files, with nothing better, it is what joins them. */

@@ -6,7 +6,7 @@ import {
   type ImportField,
 } from '@tallmo/domain/transfer/importFields';
 import type { ColumnChoice, FileRole, MatchedFile } from '@tallmo/domain/transfer/wire';
-import { isBlank, type Table } from '../formats/table';
+import { isBlank, type Table } from '../table';
 import { listed, quoted, type Problems } from '../problems';
 import { matchName } from './columnNames';
 

@@ -5,11 +5,11 @@ import {
   type ImportOptions,
   type ImportPreview,
 } from '@tallmo/domain/transfer/wire';
-import { chooseLayer, findLayers } from '../formats/layers';
-import type { Layer, SourceFile } from '../formats/table';
-import { Problems, Refusal } from '../problems';
+import { findLayers } from '../formats/layers';
+import { limitStands, type LayerChoice, type SourceFile, type Table } from '../table';
+import { listed, Problems, quoted, Refusal } from '../problems';
 import { writeSpool } from '../spool';
-import { boundaryReader } from './boundaries';
+import { boundaryReader, limitPoints } from './boundaries';
 import { matchName } from './columnNames';
 import { coordinateSystem, DEGREES } from './crs';
 import { joinByIdIfUnnumbered } from './join';
@@ -40,7 +40,36 @@ async function checkSize(files: SourceFile[]) {
   if (bytes > LIMITS.importBytes) throw new Refusal(IMPORT_TOO_LARGE);
 }
 
-async function matchTables(layer: Layer, request: ReadRequest, problems: Problems) {
+export const FORMATS = 'GeoJSON, a zipped shapefile, a GeoPackage, KML or GML';
+
+const LEFT_OUT = {
+  'points or lines': 'Layers of points or lines, which are left out',
+  'no shapes': 'Tables with no shapes, which are left out',
+};
+
+/** The layers that could be the stands: those of polygons, or else the first, to be refused. */
+function standLayers(file: string, layers: LayerChoice[], problems: Problems) {
+  if (layers.length === 0) {
+    throw new Refusal(`${file} holds no boundaries that can be read. Use ${FORMATS}.`);
+  }
+  const ofPolygons = layers.filter(({ holds }) => holds === 'polygons');
+  if (ofPolygons.length === 0) return layers.slice(0, 1);
+  for (const { name, holds } of layers)
+    if (holds !== 'polygons') problems.list(LEFT_OUT[holds], name);
+  return ofPolygons;
+}
+
+function chooseLayer(file: string, layers: LayerChoice[], wanted?: string): LayerChoice {
+  const [chosen, another] = layers.filter(
+    ({ name }) => wanted === undefined || name.toLowerCase() === wanted.toLowerCase(),
+  );
+  if (chosen && !another) return chosen;
+  const fault = chosen ? 'has several layers' : `has no layer ${quoted(wanted)}`;
+  const names = listed(layers.map(({ name }) => name));
+  throw new Refusal(`${file} ${fault}. Which one holds the stands: ${names}?`, 'layer');
+}
+
+async function matchTables(layer: Table, request: ReadRequest, problems: Problems) {
   const { map = [] } = request;
   const boundaries = matchColumns(layer, 'boundaries', map, problems);
   if (!request.register) return { boundaries };
@@ -48,7 +77,7 @@ async function matchTables(layer: Layer, request: ReadRequest, problems: Problem
   const { readRegister } = await import('../formats/register');
   const knows = (name: string) =>
     matchName(name) !== undefined || map.some(({ column }) => sameName(name, column ?? ''));
-  const table = await readRegister(request.register, knows, request.scratch, problems);
+  const table = await readRegister(request.register, knows, problems);
   const register = matchColumns(table, 'register', map, problems);
   if (!map.some(({ field }) => field === 'number')) {
     joinByIdIfUnnumbered([boundaries, register], problems);
@@ -64,11 +93,15 @@ async function read(
   onChunk: OnChunk,
 ) {
   await checkSize([request.boundaries, request.register ?? []].flat());
-  const layers = await findLayers(request.boundaries, request.scratch, problems);
+  const file = request.boundaries.name;
+  const layers = standLayers(file, await findLayers(request.boundaries, problems), problems);
   preview.layers = layers.map(({ name }) => name);
-  const layer = await chooseLayer(request.boundaries.name, layers, request.layer).open();
+  const layer = await chooseLayer(file, layers, request.layer).open(limitStands);
+  // The largest shapes come first, so that a refusal does not wait for all before it.
+  for (const line of layer.intricate) limitPoints(layer.file, line, layer.shapeOf(line));
+  const table = { ...layer, rows: [...layer.rows()] };
 
-  const { boundaries, register } = await matchTables(layer, request, problems);
+  const { boundaries, register } = await matchTables(table, request, problems);
   const tables = [boundaries, register ?? []].flat();
   preview.files = tables.map(describeMatch);
   checkChoices(tables, request.map ?? [], problems);
@@ -84,7 +117,7 @@ async function read(
     boundaryReader(layer, system),
     problems,
   );
-  const { add, summary } = summariser(layer.rows.length);
+  const { add, summary } = summariser(table.rows.length);
   for (const path of writeSpool(request.scratch, stands, add)) {
     if (problems.errors.length === 0) onChunk(path);
   }

@@ -4,7 +4,7 @@ import { mixOf, SPECIES } from '@tallmo/domain/species';
 import type { ImportField } from '@tallmo/domain/transfer/importFields';
 import type { StandOperation } from '@tallmo/domain/transfer/standProperties';
 import { SET_APART } from '../formats/geojson';
-import { isBlank, type Row } from '../formats/table';
+import { isBlank, type Row } from '../table';
 import { quoted, type Problems } from '../problems';
 import {
   accepted,
@@ -25,7 +25,7 @@ export type OtherColumn = [name: string, value: string | number | boolean | null
 
 export interface RowValues {
   /** Null where the row does not say. */
-  fields: { [Field in keyof RowFields]: RowFields[Field] | null };
+  fields: { [Field in keyof RowFields]?: RowFields[Field] | null };
   operations: StandOperation[];
   others: OtherColumn[];
 }

@@ -2,8 +2,9 @@ import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { repairArea } from '@tallmo/domain/geo/repair';
 import { boundaryFault } from '@tallmo/domain/geo/validity';
 import type { Boundary } from '@tallmo/domain/geo/geometry';
+import { standKind } from '@tallmo/domain/records/stand';
 import type { NewStand } from '../../plans/newPlans';
-import { limitColumns, type Row } from '../formats/table';
+import { limitColumns, type Row } from '../table';
 import { Refusal, type Problems } from '../problems';
 import type { boundaryReader, NoBoundary } from './boundaries';
 import { joinRegister, mergeValues } from './join';
@@ -95,8 +96,9 @@ export function* standsOf(
     const kept = others.filter((column) => !restatesArea(column, figures.areaHa));
     limitColumns('A stand', kept.length);
     const otherColumns = kept.length > 0 ? Object.fromEntries(kept) : null;
-    const comment = fields.comment ?? '';
-    yield { number, geometry, ...figures, ...fields, comment, otherColumns, operations };
+    const given = Object.fromEntries(Object.entries(fields).filter(([, value]) => value !== null));
+    const stand = { ...standKind.defaults, ...given, number, geometry, ...figures };
+    yield { ...stand, otherColumns, operations } as NewStand;
   }
 
   if (leftOut.length === table.rows.length) {

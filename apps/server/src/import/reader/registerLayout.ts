@@ -1,30 +1,22 @@
-import { getHeapStatistics } from 'node:v8';
 import { meantText } from '@tallmo/domain/transfer/registerCsv';
-import { READER_MB } from '../memory';
 import { Refusal } from '../problems';
-import { distinctNames, isBlank, limitColumns, limitStands, type Row, type Table } from './table';
+import { isBlank, limitColumns, limitStands, type Row, type Table } from '../table';
 
 export const HEADER_SEARCH_ROWS = 50;
 
 export type KnowsColumn = (name: string) => boolean;
 type Grid = readonly unknown[][];
 
-const CHARACTER_BYTES = 2;
-const ALWAYS_ROOM_MB = 4;
-
-/**
- * A register's text is held whole, in `copies` strings and a buffer. One such value past the
- * thread's memory cap would end the whole process, not just the thread.
- */
-export function limitBulk(file: string, textBytes: number, copies: number) {
-  const freeMb = READER_MB - getHeapStatistics().used_heap_size / 1e6;
-  const fitsMb = Math.min(READER_MB / (copies + 1), freeMb / copies) / CHARACTER_BYTES;
-  const roomMb = Math.max(Math.floor(fitsMb), ALWAYS_ROOM_MB);
-  if (textBytes <= roomMb * 1e6) return;
-  throw new Refusal(
-    `${file} is too large: there is memory for a register of ${roomMb} MB unpacked. ` +
-      "Remove the columns that you don't need.",
-  );
+/** Names the nameless, and tells twins apart as "Name" and "Name (2)". */
+export function distinctNames(headers: string[]): string[] {
+  const taken = new Set<string>();
+  return headers.map((header, index) => {
+    const base = header.trim().replace(/\s+/g, ' ') || `Column ${index + 1}`;
+    let name = base;
+    for (let copy = 2; taken.has(name); copy++) name = `${base} (${copy})`;
+    taken.add(name);
+    return name;
+  });
 }
 
 const isWords = (cell: unknown): cell is string => typeof cell === 'string' && /\p{L}/u.test(cell);

@@ -1,0 +1,34 @@
+import { readdirSync, rmSync } from 'node:fs';
+import { readPlan } from '../import/reader/readPlan';
+import { releaseGdal } from './gdal';
+
+const JOBS = { readPlan };
+export type Jobs = typeof JOBS;
+
+/** A process that holds more is ended, which is the sure way to get its memory back. */
+const KEPT_BYTES = 400e6;
+
+/** The last message of a job. Each before it is the path of a chunk. */
+export interface Outcome {
+  result?: unknown;
+  fault?: unknown;
+  reusable: boolean;
+}
+
+const send = (message: string | Outcome) => void process.send?.(message);
+const remove = (path: string) => rmSync(path, { recursive: true, force: true });
+
+process.on('message', async ({ name, request }: { name: keyof Jobs; request: never }) => {
+  const ending = await JOBS[name](request, send).then(
+    (result) => ({ result }),
+    (fault: unknown) => ({ fault }),
+  );
+  const isSound = (await releaseGdal()) && 'result' in ending;
+  readdirSync('.').forEach(remove);
+  send({ ...ending, reusable: isSound && process.memoryUsage.rss() < KEPT_BYTES });
+});
+
+// The working folder is this process's own.
+const folder = process.cwd();
+process.on('exit', () => remove(folder));
+for (const event of ['disconnect', 'SIGINT', 'SIGTERM']) process.on(event, () => process.exit());

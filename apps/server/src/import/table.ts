@@ -1,0 +1,58 @@
+import { TOO_MANY_POINTS } from '@tallmo/domain/geo/schemas';
+import { LIMITS } from '@tallmo/domain/limits';
+import { grouped } from '@tallmo/domain/values';
+import { Refusal } from './problems';
+
+export interface SourceFile {
+  path: string;
+  /** As its user knows it. */
+  name: string;
+}
+
+export interface Row {
+  /** Counted from 1, as a spreadsheet or an attribute table shows it. */
+  line: number;
+  cells: unknown[];
+}
+
+export interface Table {
+  file: string;
+  columns: string[];
+  rows: Row[];
+}
+
+/** Its rows and shapes come from the disk as they are asked for, so few need be in memory. */
+export interface Layer extends Omit<Table, 'rows'> {
+  rows(): Iterable<Row>;
+  /** A code such as EPSG:3006, or well-known text. */
+  crs: string | undefined;
+  /** Unchecked GeoJSON geometry, in the layer's own coordinates. */
+  shapeOf(line: number): unknown;
+  /** The rows whose shapes are large enough to have too many points. */
+  intricate: number[];
+}
+
+export interface LayerChoice {
+  name: string;
+  holds: 'polygons' | 'points or lines' | 'no shapes';
+  /** `admit` hears how many rows there are before any is read. */
+  open(admit?: typeof limitStands): Promise<Layer>;
+}
+
+export const MAX_COLUMNS = 255;
+
+export const isBlank = (cell: unknown) =>
+  cell == null || (typeof cell === 'string' && cell.trim() === '');
+
+export function limitStands(file: string, count: number) {
+  if (count <= LIMITS.planStands) return;
+  const most = grouped(LIMITS.planStands);
+  throw new Refusal(`${file} has too many stands. A plan can have at most ${most}.`);
+}
+
+export function limitColumns(file: string, count: number) {
+  if (count > MAX_COLUMNS) throw new Refusal(`${file} can have at most ${MAX_COLUMNS} columns.`);
+}
+
+export const tooManyPoints = (file: string, line: number) =>
+  new Refusal(`${file}, row ${line}: a boundary ${TOO_MANY_POINTS}.`);
