@@ -51,7 +51,10 @@ export function postgresProgram(name: string): string {
   return join(dirname(realpathSync(initdb)), name);
 }
 
+// The headless shell is the same engine without the browser's own windows, at two thirds the cost.
 const CHROMIUM_NAMES = [
+  'chromium-headless-shell',
+  'chrome-headless-shell',
   'chromium',
   'chromium-browser',
   'google-chrome',
@@ -64,6 +67,6 @@ export const chromiumProgram = () =>
   findOrInstall({
     title: 'Chromium',
     candidates: () => CHROMIUM_NAMES,
-    debian: 'chromium',
+    debian: 'chromium-headless-shell',
     elsewhere: 'brew install --cask google-chrome',
   });

@@ -2,10 +2,10 @@ import { execFile } from 'node:child_process';
 import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { promisify } from 'node:util';
+import { BUILT_TALLMO } from '../dev/build/server';
 import { openStand } from './steps/plans';
 import { button, editStand, figure, sheet } from './steps/stand';
 import { banner, takeOffline } from './steps/sync';
-import { TALLMO_FROM_SOURCE } from './support/serverProcess';
 import { EDITOR, expect, OWNER, test } from './support/test';
 
 const { SAMPLES_DIR, PATH } = process.env;
@@ -15,7 +15,7 @@ if (SAMPLES_DIR) {
     server,
     device,
   }) => {
-    const [node, ...tallmo] = TALLMO_FROM_SOURCE;
+    const [node, ...tallmo] = BUILT_TALLMO;
     const file = join(SAMPLES_DIR, 'finland-282.geojson');
     const command = [...tallmo, 'import', file, '--owner', OWNER, '--plan', 'Finland'];
     await promisify(execFile)(node!, command, { env: { PATH, ...server.settings } });

@@ -64,6 +64,7 @@ test('sharing says when the mail could not be sent, and when there is no coverag
   const share = await openSetting(page, 'Share plan');
   await expect(share).toContainText('This plan is only on this device');
 
+  server.expectError(/mail not sent/);
   await server.mail.close();
   const refusing = createServer((socket) => socket.end('421 Not now\r\n'));
   refusing.listen(Number(new URL(server.mail.url).port), '127.0.0.1').unref();

@@ -1,7 +1,9 @@
 import { createHash } from 'node:crypto';
 import { readdirSync, readFileSync, statSync } from 'node:fs';
 import { join, relative } from 'node:path';
-import { ROOT } from '../paths';
+import { inRoot, ROOT } from '../paths';
+
+const NOT_SOURCE = /^(\..*|node_modules|dist(\.lock)?|test|android|ios|.*\.tsbuildinfo)$/;
 
 /** Every file at or under a path, but for the names that `skip` matches. */
 export function filesUnder(path: string, skip?: RegExp): string[] {
@@ -18,3 +20,7 @@ export function fingerprint(files: string[]): string {
   for (const file of files) hash.update(relative(ROOT, file)).update(readFileSync(file));
   return hash.digest('hex');
 }
+
+/** Changes when a source file at or under one of these paths of the checkout does. */
+export const stampOf = (paths: string[]) =>
+  fingerprint(paths.flatMap((path) => filesUnder(inRoot(path), NOT_SOURCE)));

@@ -6,10 +6,9 @@ import { brotliCompress, constants, gzip } from 'node:zlib';
 import { WEB_APP_DIR } from '@tallmo/server/paths';
 import { inRoot } from '../paths';
 import { expoExport } from './expo';
-import { filesUnder, fingerprint } from './files';
+import { filesUnder, stampOf } from './files';
 
 const SOURCES = ['apps/mobile', 'packages', 'package-lock.json', 'dev/build/web.ts'];
-const NOT_SOURCE = /^(\..*|node_modules|dist|test|android|ios|.*\.tsbuildinfo)$/;
 const COMPRESSIBLE = /\.(m?js|css|html|json|wasm|pbf|svg)$/;
 const STAMP = join(WEB_APP_DIR, '.built-from');
 const MAP_WORKER = 'maplibre-gl-worker.mjs';
@@ -58,7 +57,7 @@ async function precompress(file: string, quality: number) {
 
 /** Builds the web app if its sources have changed. A release takes longer, to compress harder. */
 export async function buildWeb({ release = false } = {}): Promise<void> {
-  const sources = fingerprint(SOURCES.flatMap((path) => filesUnder(inRoot(path), NOT_SOURCE)));
+  const sources = stampOf(SOURCES);
   const stamp = release ? `${sources} release` : sources;
   if ((await readFile(STAMP, 'utf8').catch(() => '')).startsWith(stamp)) return;
 

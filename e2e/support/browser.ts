@@ -21,6 +21,13 @@ const CUT_OPEN_REQUESTS = `{
   };
 }`;
 
+// With no graphics card, blurring the page behind a sheet costs more than all else that is drawn.
+const NO_BLUR = `{
+  const sheet = new CSSStyleSheet();
+  sheet.replaceSync('@media (prefers-reduced-motion) { * { backdrop-filter: none !important } }');
+  document.adoptedStyleSheets.push(sheet);
+}`;
+
 // tsx wraps named functions in this helper, also those that a script hands to page.evaluate.
 const TSX_HELPER = 'globalThis.__name = (target) => target;';
 
@@ -33,6 +40,6 @@ export async function launchBrowser(profile: string, options: BrowserOptions) {
     ...options,
   });
   context.setDefaultTimeout(ACTION_TIMEOUT_MS);
-  await context.addInitScript(CUT_OPEN_REQUESTS + TSX_HELPER);
+  await context.addInitScript(CUT_OPEN_REQUESTS + NO_BLUR + TSX_HELPER);
   return context;
 }

@@ -9,6 +9,8 @@ import type { Server } from './server';
 
 type Host = Pick<Server, 'url' | 'mail'>;
 
+const planList = (page: Page) => page.getByRole('heading', { name: 'Plans', exact: true });
+
 /** One phone or desktop: a browser with a profile of its own, which outlasts closing it. */
 export class Device {
   /** Both are new after each `open` or `reopen`. */
@@ -18,7 +20,7 @@ export class Device {
   /** Uncaught errors, and whatever the content security policy refused. */
   readonly errors: string[] = [];
 
-  private readonly profile = mkdtempSync(join(tmpdir(), 'tallmo-device-'));
+  readonly profile = mkdtempSync(join(tmpdir(), 'tallmo-device-'));
   private offline = false;
 
   constructor(
@@ -45,6 +47,19 @@ export class Device {
     return this.page;
   }
 
+  /** Opens at the plan list, with the session that a sign-in would have left. */
+  async openAs(session: object): Promise<void> {
+    const page = await this.launch();
+    await page.goto('/manifest.json');
+    await page.evaluate(
+      (text) => localStorage.setItem('tallmo.session', text),
+      JSON.stringify(session),
+    );
+    await page.evaluate(() => location.replace('/'));
+    await planList(page).waitFor();
+    await this.appStored();
+  }
+
   /** From the sign-in screen to the plan list, by the login page and the mailed code. */
   async signIn(email: string): Promise<void> {
     const { page } = this;
@@ -56,7 +71,7 @@ export class Device {
     await page.getByRole('button', { name: 'Sign in' }).click();
 
     const name = page.getByLabel('Your name');
-    const plans = page.getByRole('heading', { name: 'Plans', exact: true });
+    const plans = planList(page);
     await name.or(plans).waitFor();
     if (await name.isVisible()) {
       await name.fill(nameFor(email));

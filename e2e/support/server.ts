@@ -13,7 +13,7 @@ import { spawnServer } from './serverProcess';
 export type Server = Awaited<ReturnType<typeof launchServer>>;
 
 // Below the range that the system hands out, so that nothing takes it while the server is down.
-const steadyPort = () =>
+export const steadyPort = () =>
   getPort({
     host: '127.0.0.1',
     port: portNumbers(10_000 + Math.floor(Math.random() * 20_000), 32_000),
@@ -29,7 +29,7 @@ export async function launchServer(overrides: Record<string, string> = {}, comma
     startMailCatcher(),
     startMapServices(),
     mkdtemp(join(tmpdir(), 'tallmo-data-')),
-    steadyPort(),
+    overrides.PORT ?? steadyPort(),
   ]);
   const settings = {
     PORT: String(port),

@@ -1,6 +1,7 @@
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
 import { createInterface } from 'node:readline';
+import { buildServer, BUILT_TALLMO } from '../../dev/build/server';
 import { inRoot } from '../../dev/paths';
 
 export const TALLMO_FROM_SOURCE = [
@@ -10,12 +11,16 @@ export const TALLMO_FROM_SOURCE = [
   inRoot('apps/server/src/cli/main.ts'),
 ];
 
+let built: Promise<void> | undefined;
+
 /** Runs `tallmo serve` with these settings and no others, until it listens. */
 export async function spawnServer(
   settings: Record<string, string>,
   log: string[] = [],
-  [program, ...args] = TALLMO_FROM_SOURCE,
+  command = BUILT_TALLMO,
 ) {
+  if (command === BUILT_TALLMO) await (built ??= buildServer());
+  const [program, ...args] = command;
   const child = spawn(program!, [...args, 'serve'], {
     env: { PATH: process.env.PATH, ...settings },
     stdio: ['ignore', 'pipe', 'pipe'],

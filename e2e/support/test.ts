@@ -1,8 +1,10 @@
+import { cp } from 'node:fs/promises';
 import { test as base, expect } from '@playwright/test';
 import { seedNorthLot, type SeededPlan } from '../../dev/demoPlan';
+import { accountFor, tokenFor } from '../../dev/testLogins';
 import type { BrowserOptions } from './browser';
-import { Device } from './device';
-import { launchServer, type Server } from './server';
+import { Device, openDevice } from './device';
+import { launchServer, steadyPort, type Server } from './server';
 
 export { expect };
 export { EDITOR, OWNER, VIEWER } from '../../dev/testLogins';
@@ -11,35 +13,72 @@ export { DESKTOP, PHONE, SMALL_PHONE } from './browser';
 interface Fixtures {
   /** Settings for the server, given with `test.use`. */
   settings: Record<string, string>;
-  server: Server;
+  /** An error in its log fails the test, unless `expectError` was given a pattern for it. */
+  server: Server & { expectError(pattern: RegExp): void };
   /** North lot on the server, with its owner, editor and viewer. */
   northLot: SeededPlan;
-  /** Opens the app on a new device, signed in if an address is given. */
+  /**
+   * Opens the app on a new device. Given an address, the device has the app stored and is signed
+   * in. Without one, this is its first visit.
+   */
   device(email?: string, options?: BrowserOptions): Promise<Device>;
+}
+
+interface WorkerFixtures {
+  /** One for all of a worker's servers, since a browser stores the app by its address. */
+  port: number;
+  /** The profile of a browser that has visited once, and holds nothing but the app. */
+  visitedProfile(server: Server): Promise<string>;
 }
 
 const ERROR_LINE = /^[^{]|"level":[56]0/;
 
-export const test = base.extend<Fixtures>({
+async function visitOnce(server: Server) {
+  const visitor = await openDevice(server);
+  await visitor.appStored();
+  await visitor.close();
+  return visitor;
+}
+
+export const test = base.extend<Fixtures, WorkerFixtures>({
   settings: [{}, { option: true }],
 
-  server: async ({ settings }, use, testInfo) => {
-    const server = await launchServer(settings);
-    await use(server);
+  // eslint-disable-next-line no-empty-pattern -- Playwright reads a fixture's needs from it.
+  port: [async ({}, use) => use(await steadyPort()), { scope: 'worker' }],
+
+  visitedProfile: [
+    async ({ port: _ }, use) => {
+      let visitor: Promise<Device> | undefined;
+      await use(async (server) => (await (visitor ??= visitOnce(server))).profile);
+      await (await visitor)?.dispose();
+    },
+    { scope: 'worker' },
+  ],
+
+  server: async ({ settings, port }, use) => {
+    const server = await launchServer({ PORT: String(port), ...settings });
+    const expected: RegExp[] = [];
+    await use({ ...server, expectError: (pattern) => void expected.push(pattern) });
     await server.close();
-    const body = server.log.filter((line) => ERROR_LINE.test(line)).join('\n');
-    if (body) await testInfo.attach('server errors', { body });
+    expect(
+      server.log.filter((line) => ERROR_LINE.test(line) && !expected.some((one) => one.test(line))),
+      "errors in the server's log",
+    ).toEqual([]);
   },
 
   northLot: async ({ server }, use) => use(await seedNorthLot(server)),
 
-  device: async ({ server }, use, testInfo) => {
+  device: async ({ server, visitedProfile }, use, testInfo) => {
     const devices: Device[] = [];
     await use(async (email, options) => {
-      const device = new Device(server, options);
+      // Without a graphics card, each frame of a moving map or sheet is drawn by the processor.
+      const device = new Device(server, { reducedMotion: 'reduce', ...options });
       devices.push(device);
-      await device.open();
-      if (email) await device.signIn(email);
+      if (email) {
+        await cp(await visitedProfile(server), device.profile, { recursive: true });
+        const user = await accountFor(server.pool, email);
+        await device.openAs({ token: await tokenFor(server.pool, email), user });
+      } else await device.open();
       return device;
     });
 

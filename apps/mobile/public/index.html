@@ -38,6 +38,12 @@
         outline: 2px solid light-dark(#11111b, #ffffff);
         outline-offset: -2px;
       }
+      @media (prefers-reduced-motion: reduce) {
+        :not([role='progressbar'] *) {
+          animation-duration: 0s !important;
+          transition-duration: 0s !important;
+        }
+      }
     </style>
   </head>
   <body>
