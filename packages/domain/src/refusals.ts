@@ -106,6 +106,10 @@ export const REFUSALS = {
   conflicts_too_large: tooLarge(
     ({ mb }: { mb: number }) => `Its conflicts come to over ${mb} MB. Send fewer changes.`,
   ),
+  records_too_large: tooLarge(
+    ({ mb }: { mb: number }) =>
+      `The records that it changes come to over ${mb} MB. Send fewer changes.`,
+  ),
   plan_busy: answeredWith(409, 'conflict')(() => 'The server is busy with this plan. Try again.'),
   no_such_record: notFound(() => 'There is no such record.'),
   plan_deleted: gone(() => 'The plan has been deleted.'),

@@ -1,4 +1,4 @@
-import pg, { type Pool, type PoolClient } from 'pg';
+import pg, { type Pool, type PoolClient, type QueryConfig } from 'pg';
 
 export type Queryable = Pick<PoolClient, 'query'>;
 
@@ -15,6 +15,17 @@ export function openPool(connectionString: string, size: number): Pool {
   pool.on('error', () => {});
   pool.on('connect', (client) => client.on('error', () => {}));
   return pool;
+}
+
+const names = new Map<string, string>();
+
+/**
+ * A statement that each connection plans once. That plan may date from when the tables were small,
+ * so this is not for a statement that looks up many rows.
+ */
+export function prepared(text: string): QueryConfig {
+  if (!names.has(text)) names.set(text, `tallmo ${names.size}`);
+  return { name: names.get(text), text };
 }
 
 /** `work` must query through its argument alone: a pool may hold a single connection. */

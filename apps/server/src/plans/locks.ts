@@ -1,6 +1,5 @@
 import type { Role } from '@tallmo/domain/roles';
-import type { Queryable } from '../db/pool';
-import { prepared } from '../db/prepared';
+import { prepared, type Queryable } from '../db/pool';
 
 export interface LockedPlan {
   id: string;

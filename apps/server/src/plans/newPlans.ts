@@ -5,7 +5,6 @@ import { checkPayload, completeRecord } from '@tallmo/domain/records/checkPayloa
 import type { Entity, Fields, Values } from '@tallmo/domain/records/kinds';
 import { mayWrite } from '@tallmo/domain/roles';
 import type { Queryable } from '../db/pool';
-import { PLANNED_ONCE } from '../db/prepared';
 import { refuse } from '../http/errors';
 import { createRecord } from '../sync/push/apply';
 import { emptyBatch, type Batch } from '../sync/push/batch';
@@ -56,8 +55,6 @@ export async function fillPlan(
   if (!mayWrite(plan.role, 'stand')) throw refuse('viewer_imports');
   if (plan.standCount > 0) throw refuse('plan_not_empty');
 
-  // A connection keeps the plans of its foreign-key checks, and a scan would be made for each row.
-  await db.query(PLANNED_ONCE);
   for await (const stands of chunks) {
     const batch = emptyBatch(userId, plans);
     for (const { operations, ...stand } of stands) {

@@ -2,14 +2,14 @@ import { hash } from 'node:crypto';
 import type { Pool } from 'pg';
 import { transaction, type Queryable } from '../../db/pool';
 import { requireEpoch } from '../epoch';
-import { dataJson } from '../store/tables';
+import { TABLES } from '../store/tables';
 import { IN_ONE_SNAPSHOT, type Page } from './page';
 
-const LISTED = dataJson('plan', undefined, [
+const LISTED = TABLES.plan.dataJson(
   'a.role',
   'r.stand_count AS "standCount"',
   'r.area_ha AS "areaHa"',
-]);
+);
 
 interface AccountPull {
   userId: string;

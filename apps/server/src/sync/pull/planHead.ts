@@ -1,6 +1,5 @@
 import { id } from '@tallmo/domain/values';
-import type { Queryable } from '../../db/pool';
-import { prepared } from '../../db/prepared';
+import { prepared, type Queryable } from '../../db/pool';
 import { refuse } from '../../http/errors';
 import { checkEpoch } from '../epoch';
 

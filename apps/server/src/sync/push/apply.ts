@@ -48,7 +48,8 @@ function write(batch: Batch, record: BatchRecord, values: Values, happening: Hap
       fields = attributes;
     }
   }
-  Object.assign(record.data, fields, { updatedAt: batch.at, updatedBy: batch.userId });
+  record.written = { ...record.written, ...fields, updatedAt: batch.at, updatedBy: batch.userId };
+  Object.assign(record.data, record.written);
   record.version += 1;
   record.seq = log(batch, record, happening);
   if (record.deleted) record.wholeSeq = record.seq;
@@ -83,7 +84,16 @@ export function createRecord(
   const data = maker
     ? { [maker]: batch.userId, createdAt: believableTime(change.createdAt, batch.at) }
     : {};
-  const record = { ...ref, isNew: true, version: 0, deleted: true, seq: 0, wholeSeq: 0, data };
+  const record = {
+    ...ref,
+    isNew: true,
+    version: 0,
+    deleted: true,
+    seq: 0,
+    wholeSeq: 0,
+    data,
+    written: data,
+  };
   batch.records.set(keyOf(ref), record);
   write(batch, record, values, { id: change.id, status: 'applied', op: 'create' });
   return record;

@@ -1,6 +1,5 @@
-import { BOUNDARY_FIGURES } from '@tallmo/domain/geo/boundaryFigures';
 import type { Boundary } from '@tallmo/domain/geo/geometry';
-import { keyOf, kindOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
+import { keyOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
 import type { Change } from '@tallmo/domain/sync/wire';
 import { id } from '@tallmo/domain/values';
 import type { Queryable } from '../../db/pool';
@@ -22,8 +21,6 @@ export interface Batch {
   plans: Map<string, LockedPlan>;
   organisationIds: Set<string>;
   results: Map<string, LoggedResult>;
-  /** The fields that the changes may read or write. Every record here has at least these. */
-  fields: Set<string>;
   records: Map<string, BatchRecord>;
   changed: Set<BatchRecord>;
   redrawn: Map<BatchRecord, Boundary>;
@@ -49,7 +46,6 @@ export function emptyBatch(userId: string, plans: Map<string, LockedPlan>): Batc
     plans,
     organisationIds: new Set(),
     results: new Map(),
-    fields: new Set(['standId', 'authorId']),
     records: new Map(),
     changed: new Set(),
     redrawn: new Map(),
@@ -66,12 +62,12 @@ export async function loadBatch(db: Queryable, userId: string, envelopes: Envelo
   batch.results = await readResults(db, userId, distinct(envelopes.map((sent) => sent.id)));
 
   const changes = envelopes.filter((sent): sent is Change => !('fault' in sent));
-  for (const { payload } of changes) for (const field in payload) batch.fields.add(field);
-  if (batch.fields.has('geometry')) for (const field of BOUNDARY_FIGURES) batch.fields.add(field);
-  if (batch.fields.has('orgId')) batch.organisationIds = await organisationIdsOf(db, userId);
+  if (changes.some(({ payload }) => payload.orgId)) {
+    batch.organisationIds = await organisationIdsOf(db, userId);
+  }
 
   async function load(refs: RecordRef[]) {
-    const records = await readRecords(db, refs, batch.fields);
+    const records = await readRecords(db, refs);
     for (const record of records) batch.records.set(keyOf(record), record);
     return records;
   }
@@ -81,25 +77,22 @@ export async function loadBatch(db: Queryable, userId: string, envelopes: Envelo
     ...targets.flatMap((record) => parentOf(record.planId, record.data)),
     ...allowed.flatMap((change) => parentOf(change.planId, change.payload)),
   ]);
-  await loadWhole(db, batch, allowed);
+  await loadBoundaries(db, batch, allowed);
   return batch;
 }
 
 /** The reply to a conflict holds the whole record, and a new boundary's history holds the old. */
-async function loadWhole(db: Queryable, batch: Batch, changes: Change[]) {
+async function loadBoundaries(db: Queryable, batch: Batch, changes: Change[]) {
   const met = new Set<BatchRecord>();
   const needed = new Set<BatchRecord>();
   for (const change of changes) {
     const record = batch.records.get(keyOf(refOf(change)));
-    if (!record || kindOf(change.entity).conflictRule !== 'ask') continue;
+    if (!record || change.entity !== 'stand') continue;
     const mayConflict = met.has(record) || change.baseVersion !== record.version;
     if (mayConflict || change.payload.geometry) needed.add(record);
     met.add(record);
   }
-  for (const record of await readRecords(db, [...needed])) batch.records.set(keyOf(record), record);
-  const stands = [...needed].filter((record) => record.entity === 'stand');
-  for (const { geometry, ...key } of await readBoundaries(db, stands)) {
-    const stand = batch.records.get(keyOf({ ...key, entity: 'stand' }));
-    if (stand) stand.boundary = geometry;
-  }
+  const stands = [...needed];
+  const boundaries = await readBoundaries(db, stands);
+  stands.forEach((stand, place) => (stand.boundary = boundaries[place] as Boundary));
 }

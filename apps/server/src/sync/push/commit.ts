@@ -8,7 +8,7 @@ import type { Batch } from './batch';
 
 /** Stores the batch's records and its log, with a few statements however many changes it has. */
 export async function writeBatch(db: Queryable, batch: Batch): Promise<void> {
-  await writeRecords(db, batch.changed, batch.fields);
+  await writeRecords(db, batch.changed);
   await writeBoundaries(
     db,
     Array.from(batch.redrawn, ([{ planId, id }, geometry]) => ({ planId, id, geometry })),

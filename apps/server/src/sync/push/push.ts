@@ -3,7 +3,6 @@ import type { ChangeResult, PushReply } from '@tallmo/domain/sync/wire';
 import pg from 'pg';
 import type { Context } from '../../context';
 import { transaction } from '../../db/pool';
-import { PLANNED_ONCE } from '../../db/prepared';
 import { refuse } from '../../http/errors';
 import { requireEpoch } from '../epoch';
 import { carryOut } from './apply';
@@ -52,21 +51,17 @@ export async function pushChanges(
 ): Promise<{ epoch: string; reply: PushReply }> {
   const envelopes = sent.map(openEnvelope);
   const attempt = () =>
-    transaction(
-      pool,
-      async (db) => {
-        const epoch = await requireEpoch(db, seenEpoch);
-        const batch = await loadBatch(db, userId, envelopes);
-        const results = envelopes.map((envelope, index) => {
-          const result = answer(batch, envelope);
-          const id = idAsSent(sent[index]);
-          return result.id === id ? result : { ...result, id };
-        });
-        requireSendable(results);
-        return { epoch, reply: { results, at: batch.at }, feeds: await commitBatch(db, batch) };
-      },
-      `BEGIN; ${PLANNED_ONCE}`,
-    );
+    transaction(pool, async (db) => {
+      const epoch = await requireEpoch(db, seenEpoch);
+      const batch = await loadBatch(db, userId, envelopes);
+      const results = envelopes.map((envelope, index) => {
+        const result = answer(batch, envelope);
+        const id = idAsSent(sent[index]);
+        return result.id === id ? result : { ...result, id };
+      });
+      requireSendable(results);
+      return { epoch, reply: { results, at: batch.at }, feeds: await commitBatch(db, batch) };
+    });
 
   const { feeds, ...outcome } = await attempt().catch((error: unknown) => {
     if (lostRace(error)) return attempt();

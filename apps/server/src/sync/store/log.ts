@@ -1,8 +1,6 @@
 import type { Entity, Values } from '@tallmo/domain/records/kinds';
 import type { HistoryEntry, HistoryReply } from '@tallmo/domain/sync/wire';
 import type { Queryable } from '../../db/pool';
-import { prepared } from '../../db/prepared';
-import { sentRows, type SentColumn } from '../../db/sentRows';
 import { isoTime } from './tables';
 
 interface Rejection {
@@ -36,40 +34,26 @@ export type LogEntry = LoggedChange | Rejection;
 /** Each change's final result, or else its conflict. */
 export async function readResults(db: Queryable, userId: string, changeIds: string[]) {
   const { rows } = await db.query<{ result: LoggedResult }>(
-    prepared(`SELECT json_strip_nulls(row_to_json(found)) AS result
+    `SELECT json_strip_nulls(row_to_json(found)) AS result
      FROM unnest($2::uuid[]) k(id), LATERAL (
        SELECT id, status, version, code, message FROM changes
        WHERE user_id = $1 AND id = k.id ORDER BY status = 'conflict' LIMIT 1
-     ) found`),
+     ) found`,
     [userId, changeIds],
   );
   return new Map(rows.map(({ result }) => [result.id, result]));
 }
 
-type LogRow = Pick<LogEntry, 'status'> &
-  Partial<Omit<LoggedChange, 'status'> & Omit<Rejection, 'status'>>;
-
 export async function appendToLog(db: Queryable, userId: string, at: string, log: LogEntry[]) {
   if (log.length === 0) return;
-  const columns: SentColumn<LogRow>[] = [
-    ['user_id', 'uuid', () => userId],
-    ['received_at', 'timestamptz', () => at],
-    ['id', 'uuid', (entry) => entry.id],
-    ['status', 'text', (entry) => entry.status],
-    ['plan_id', 'uuid', (entry) => entry.planId],
-    ['seq', 'int8', (entry) => entry.seq],
-    ['entity', 'text', (entry) => entry.entity],
-    ['entity_id', 'uuid', (entry) => entry.entityId],
-    ['op', 'text', (entry) => entry.op],
-    ['version', 'int', (entry) => entry.version],
-    ['new_values', 'json', (entry) => entry.values],
-    ['old_values', 'json', (entry) => entry.previous],
-    ['code', 'int2', (entry) => entry.code],
-    ['message', 'text', (entry) => entry.message],
-  ];
-  const names = columns.map(([name]) => name).join();
-  const { rows, parameters } = sentRows(log, columns);
-  await db.query(`INSERT INTO changes (${names}) SELECT ${names} FROM ${rows} d`, parameters);
+  await db.query(
+    `INSERT INTO changes (user_id, received_at, id, status, plan_id, seq, entity, entity_id, op,
+       version, new_values, old_values, code, message)
+     SELECT $1, $2, * FROM json_to_recordset($3) AS sent(id uuid, status text, "planId" uuid,
+       seq int8, entity text, "entityId" uuid, op text, version int, "values" json, previous json,
+       code int2, message text)`,
+    [userId, at, JSON.stringify(log)],
+  );
 }
 
 const HISTORY_PAGE = 50;

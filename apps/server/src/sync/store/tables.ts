@@ -1,99 +1,78 @@
-import type { FieldType } from '@tallmo/domain/records/field';
-import { ENTITIES, kindOf, makerField, type Entity } from '@tallmo/domain/records/kinds';
+import { BOUNDARY_FIGURES } from '@tallmo/domain/geo/boundaryFigures';
+import { recordOf } from '@tallmo/domain/lists';
+import {
+  ENTITIES,
+  kindOf,
+  makerField,
+  type Entity,
+  type Values,
+} from '@tallmo/domain/records/kinds';
 import { SPECIES } from '@tallmo/domain/species';
-
-/** A `mix` is spread over one column a species. */
-const SQL_TYPES: Record<FieldType, string> = {
-  whole: 'int4',
-  decimal: 'float8',
-  code: 'text',
-  choice: 'text',
-  text: 'text',
-  texts: 'text[]',
-  flag: 'bool',
-  day: 'date',
-  id: 'uuid',
-  mix: 'mix',
-  json: 'json',
-};
-
-/** The columns that the server works out from boundaries. */
-const DERIVED: Partial<Record<Entity, Record<string, string>>> = {
-  plan: { extent: 'float8[]' },
-  stand: { areaHa: 'float8', labelPoint: 'float8[]', box: 'float8[]' },
-};
 
 /** Every change sets these. */
 export const STAMP_FIELDS = ['updatedAt', 'updatedBy'];
 
-export const columnName = (field: string) =>
+/** What the server works out from boundaries. */
+const DERIVED: Partial<Record<Entity, readonly string[]>> = {
+  plan: ['extent'],
+  stand: BOUNDARY_FIGURES,
+};
+
+const columnName = (field: string) =>
   field.replace(/[A-Z]/g, (capital) => `_${capital.toLowerCase()}`);
 
 export const isoTime = (column: string) =>
   `to_char(${column} AT TIME ZONE 'UTC', 'YYYY-MM-DD"T"HH24:MI:SS.MS"Z"')`;
 
-function readField(field: string, type: string): string {
-  if (type === 'timestamptz') return isoTime(`r.${columnName(field)}`);
-  if (type !== 'mix') return `r.${columnName(field)}`;
-  const shares = SPECIES.map((species) => `r.${columnName(species)} AS "${species}"`);
-  return `(SELECT mix FROM (SELECT ${shares.join()}) mix WHERE r.pine IS NOT NULL)`;
-}
-
-function writeField(field: string, type: string): [column: string, value: string][] {
-  if (type !== 'mix') return [[columnName(field), `d."${field}"`]];
-  return SPECIES.map((species) => [columnName(species), `(d."${field}"->'${species}')::int2`]);
-}
+/** A mix is spread over one column a species. */
+const SHARES = SPECIES.map((species) => [species, columnName(species)] as const);
+const MIX = `(SELECT mix FROM (SELECT ${SHARES.map(([species, column]) => `r.${column} AS "${species}"`).join()}) mix
+  WHERE r.pine IS NOT NULL)`;
 
 function describe(entity: Entity) {
-  const name = `${columnName(entity)}s`;
-  const own = Object.entries(kindOf(entity).fields)
-    // A stand's boundary has a table of its own.
-    .filter(([field]) => entity !== 'stand' || field !== 'geometry')
-    .map(([field, { type }]) => [field, SQL_TYPES[type]] as const);
+  const described = kindOf(entity).fields;
   const maker = makerField(entity);
-  const fields = Object.entries<string>({
-    ...Object.fromEntries(own),
-    ...DERIVED[entity],
-    ...(maker && { [maker]: 'uuid', createdAt: 'timestamptz' }),
-    updatedAt: 'timestamptz',
-    updatedBy: 'uuid',
+  const fields = [
+    // A stand's boundary has a table of its own.
+    ...Object.keys(described).filter((field) => entity !== 'stand' || field !== 'geometry'),
+    ...(DERIVED[entity] ?? []),
+    ...(maker ? [maker, 'createdAt'] : []),
+    ...STAMP_FIELDS,
+  ].map((name) => ({ name, column: columnName(name), type: described[name]?.type }));
+
+  const selected = fields.map(({ name, column, type }) => {
+    if (name === 'createdAt' || name === 'updatedAt')
+      return `${isoTime(`r.${column}`)} AS "${name}"`;
+    return `${type === 'mix' ? MIX : `r.${column}`} AS "${name}"`;
   });
-  const sized = fields.filter(([, type]) => type === 'json' || type === 'text');
+
   return {
-    name,
-    fields,
+    name: `${columnName(entity)}s`,
     planColumn: entity === 'plan' ? 'id' : 'plan_id',
     makerColumn: maker ? `r.${columnName(maker)}` : 'NULL::uuid',
+    /** Those that hold a record's `data`. */
+    columns: fields.flatMap(({ column, type }) =>
+      type === 'mix' ? SHARES.map(([, share]) => share) : column,
+    ),
     /** Roughly how many bytes the row `r` holds in text, without reading them. */
-    textBytes: sized
-      .map(([field]) => `coalesce(pg_column_size(r.${columnName(field)}), 0)`)
+    textBytes: fields
+      .filter(({ type }) => type === 'json' || type === 'text')
+      .map(({ column }) => `coalesce(pg_column_size(r.${column}), 0)`)
       .join(' + '),
+    /** The row `r` as a record's `data`. */
+    dataJson: (...more: string[]) =>
+      `(SELECT row_to_json(d) FROM (SELECT ${[...selected, ...more].join()}) d)`,
+    /** Puts the fields that `data` has into `row`, under their columns' names. */
+    fill(row: Values, data: Values): Values {
+      for (const { name, column, type } of fields) {
+        const value = data[name] as Values | null | undefined;
+        if (value === undefined) continue;
+        if (type !== 'mix') row[column] = value;
+        else for (const [species, share] of SHARES) row[share] = value && value[species];
+      }
+      return row;
+    },
   };
 }
 
-export const TABLES = Object.fromEntries(
-  ENTITIES.map((entity) => [entity, describe(entity)]),
-) as Record<Entity, ReturnType<typeof describe>>;
-
-/** Some of a record's fields, or with none named all of them. */
-export type FieldChoice = ReadonlySet<string> | undefined;
-
-const chosenFields = (entity: Entity, only: FieldChoice) =>
-  TABLES[entity].fields.filter(([field]) => only?.has(field) ?? true);
-
-/** The row `r` as a record's `data`. A stand's boundary is not part of it. */
-export function dataJson(entity: Entity, only?: FieldChoice, more: string[] = []): string {
-  const columns = chosenFields(entity, only).map(
-    ([field, type]) => `${readField(field, type)} AS "${field}"`,
-  );
-  return `(SELECT row_to_json(d) FROM (SELECT ${[...columns, ...more].join()}) d)`;
-}
-
-/** How a record's `data` becomes columns: the fields of a row `d`, and each column's value. */
-export function dataColumns(entity: Entity, only?: FieldChoice) {
-  const fields = chosenFields(entity, only && new Set([...only, ...STAMP_FIELDS]));
-  return {
-    fields: fields.map(([field, type]) => [field, type === 'mix' ? 'jsonb' : type] as const),
-    assignments: fields.flatMap(([field, type]) => writeField(field, type)),
-  };
-}
+export const TABLES = recordOf(ENTITIES, describe);
