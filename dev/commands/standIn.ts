@@ -1,4 +1,4 @@
-import { stopRequested } from '@tallmo/server/cli/stopRequested';
+import { stopRequested } from '@tallmo/server/cli/serve';
 import { buildWeb } from '../build/web';
 import { freePortFrom, welcome } from '../demo';
 import { startStandIn } from '../standIn/server';

@@ -1,7 +1,7 @@
 import { mkdir } from 'node:fs/promises';
 import { parse, resolve } from 'node:path';
 import { parseArgs } from 'node:util';
-import { stopRequested } from '@tallmo/server/cli/stopRequested';
+import { stopRequested } from '@tallmo/server/cli/serve';
 import { importPlanFile } from '@tallmo/server/import/importPlanFile';
 import type { Pool } from 'pg';
 import { lock } from 'proper-lockfile';

@@ -1,20 +1,29 @@
 import compression from 'compression';
-import express, { type Express } from 'express';
+import express, { type Express, type RequestHandler } from 'express';
 import { authRoutes } from './auth/routes';
 import type { Context } from './context';
 import { refuse, replyWithError } from './http/errors';
 import { requestLog } from './http/requestLog';
 import { securityHeaders } from './http/securityHeaders';
-import { wellFormedPath } from './http/wellFormedPath';
-import { IN_LARGE_STEPS } from './http/zlibOptions';
 import { importRoutes } from './import/routes';
 import { layerRoutes } from './layers/routes';
 import { memberRoutes } from './members/routes';
 import { organisationRoutes } from './organisations/routes';
 import { photoRoutes } from './photos/routes';
+import { IN_LARGE_STEPS } from './sync/pull/page';
 import { syncRoutes } from './sync/routes';
 import { tileRoutes } from './tiles/routes';
 import { webRoutes } from './web/routes';
+
+/** Refuses a broken %-escape here, since the file server would answer it in plain text. */
+const wellFormedPath: RequestHandler = ({ path }, _response, next) => {
+  try {
+    decodeURIComponent(path);
+  } catch {
+    throw refuse('malformed_address');
+  }
+  next();
+};
 
 const FEATURES = [
   syncRoutes,

@@ -14,3 +14,11 @@ export interface Context {
   /** The server's address in links, with no trailing slash. */
   publicUrl: string;
 }
+
+/** Where the login page may send a grant: the phone app, the web app, and the operator's list. */
+export const returnAddresses = ({ publicUrl, settings }: Context) => [
+  'tallmo://signed-in',
+  '/',
+  `${publicUrl}/`,
+  ...settings.SIGN_IN_RETURN_URLS,
+];

@@ -1,6 +1,14 @@
-import { deleteExpired } from './auth/expiry';
 import type { Context } from './context';
+import type { Queryable } from './db/pool';
 import { deleteStrayPhotos } from './photos/queries';
+
+/** Housekeeping only: every query already ignores what has expired. */
+export async function deleteExpired(db: Queryable): Promise<void> {
+  await db.query(`
+    DELETE FROM sessions WHERE expires_at < now();
+    DELETE FROM login_attempts WHERE expires_at < now() - interval '1 day';
+    DELETE FROM rate_limits WHERE to_timestamp(expire / 1000) < now() - interval '1 hour'`);
+}
 
 const CHORES = [deleteExpired, deleteStrayPhotos];
 const EVERY_MS = 60 * 60_000;

@@ -2,7 +2,7 @@ import { expect, onTestFinished, test } from 'vitest';
 import { seedNorthLot } from '../../../dev/demoPlan';
 import { EDITOR, OWNER, tokenFor } from '../../../dev/testLogins';
 import { apiClient } from '../../../e2e/support/api';
-import { deleteExpired } from '../src/auth/expiry';
+import { deleteExpired } from '../src/housekeeping';
 import { visitLogin } from './support/login';
 import { startTestServer } from './support/server';
 

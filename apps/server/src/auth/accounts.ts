@@ -1,5 +1,4 @@
 import type { Queryable } from '../db/pool';
-import { claimInvitations } from '../members/invitations';
 
 export interface User {
   id: string;
@@ -45,4 +44,16 @@ export async function registerAccount(db: Queryable, email: string, name: string
 export async function deleteAccount(db: Queryable, { id, email }: User): Promise<void> {
   await db.query('DELETE FROM users WHERE id = $1', [id]);
   await db.query('DELETE FROM login_attempts WHERE email = $1', [email]);
+}
+
+/** Turns what waited for this address into memberships. */
+async function claimInvitations(db: Queryable, { id, email }: User): Promise<void> {
+  await db.query(
+    `WITH plans AS (
+       UPDATE memberships SET user_id = $1, status = 'active'
+       WHERE invited_email = $2 AND status = 'pending'
+     )
+     UPDATE organisation_members SET user_id = $1 WHERE email = $2 AND user_id IS NULL`,
+    [id, email],
+  );
 }

@@ -1,6 +1,6 @@
 import type { Request, RequestHandler, Response } from 'express';
 import type { Context } from '../context';
-import { batched } from '../db/batched';
+import { batched } from '../db/pool';
 import { refuse } from '../http/errors';
 import type { User } from './accounts';
 import { usersForTokens } from './sessions';

@@ -4,7 +4,7 @@ import type { Context } from '../context';
 import { transaction } from '../db/pool';
 import { parseRequest, refuse } from '../http/errors';
 import { jsonBody } from '../http/jsonBody';
-import { releaseAccount } from '../plans/releaseAccount';
+import { releaseAccount } from '../plans/lifecycle';
 import { deleteAccount, namedAccount } from './accounts';
 import { redeemGrant } from './login/attempts';
 import { loginRoutes } from './login/routes';

@@ -1,6 +1,10 @@
+import { createHash, randomBytes } from 'node:crypto';
 import type { Queryable } from '../db/pool';
 import type { User } from './accounts';
-import { hash, newSecret } from './secrets';
+
+export const newSecret = () => randomBytes(32).toString('base64url');
+
+export const hash = (secret: string) => createHash('sha256').update(secret).digest();
 
 // A phone that is put away in autumn is still signed in at the thaw.
 const FRESH_EXPIRY = "now() + interval '240 days'";

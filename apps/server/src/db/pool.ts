@@ -1,3 +1,4 @@
+import DataLoader from 'dataloader';
 import pg, { type Pool, type PoolClient, type QueryConfig } from 'pg';
 
 export type Queryable = Pick<PoolClient, 'query'>;
@@ -47,4 +48,34 @@ export async function transaction<Result>(
   } finally {
     client.release(broken);
   }
+}
+
+// A lost socket, or PostgreSQL's classes for a broken connection, no resources and a shutdown.
+const OUTAGE_CODE =
+  /^(ECONN(REFUSED|RESET)|EPIPE|ETIMEDOUT|E(HOST|NET)UNREACH|ENOTFOUND|EAI_AGAIN|08...|53...|57P0.)$/;
+
+// pg gives these no code.
+const OUTAGE_MESSAGE = /^Connection terminated|when trying to connect$|is not queryable$/;
+
+/** Whether a query failed because the database is away, so that trying again can help. */
+export function isOutage(error: unknown): boolean {
+  const { code = '', message = '' } = Object(error) as Partial<NodeJS.ErrnoException>;
+  return OUTAGE_CODE.test(code) || OUTAGE_MESSAGE.test(message);
+}
+
+/** Look-ups that arrive while a query runs share the next, so a busier server asks less for each. */
+export function batched<Key, Value>(load: (keys: readonly Key[]) => Promise<Value[]>) {
+  let running: Promise<unknown> = Promise.resolve();
+  const loader = new DataLoader<Key, Value>(
+    (keys) => {
+      const values = load(keys);
+      running = values.catch(() => {});
+      return values;
+    },
+    {
+      cache: false,
+      batchScheduleFn: (dispatch) => void running.then(() => setImmediate(dispatch)),
+    },
+  );
+  return (key: Key) => loader.load(key);
 }

@@ -1,7 +1,7 @@
 import { once } from 'node:events';
 import { createServer } from 'node:http';
 import { isIPv6, type AddressInfo } from 'node:net';
-import { answerClientError } from './clientErrors';
+import { answerClientError } from './errors';
 
 // Longer than a proxy keeps an idle connection, so that it never reuses one that is closing.
 const KEEP_ALIVE_MS = 125_000;

@@ -1,6 +1,8 @@
+import type { Request } from 'express';
+import ipaddr from 'ipaddr.js';
 import type { Pool } from 'pg';
 import { RateLimiterPostgres, RateLimiterRes } from 'rate-limiter-flexible';
-import { hash } from '../auth/secrets';
+import { hash } from '../auth/sessions';
 import { refuse } from './errors';
 
 interface Rule {
@@ -39,4 +41,10 @@ export function rateLimit(pool: Pool, { name, times, minutes, reason }: Rule) {
     },
     reset: (subject: string) => limiter.delete(keyOf(subject)),
   };
+}
+
+/** The caller's network, for rate limits. One IPv6 subscriber has a whole /64 to choose from. */
+export function networkOf({ ip = '' }: Request): string {
+  if (!ipaddr.isValid(ip)) return 'unknown';
+  return ipaddr.process(ip).toByteArray().slice(0, 8).join('.');
 }

@@ -1,7 +1,6 @@
 import type { RequestHandler } from 'express';
 import helmet from 'helmet';
-import { returnAddresses } from '../auth/login/returnAddresses';
-import type { Context } from '../context';
+import { returnAddresses, type Context } from '../context';
 
 const SELF = "'self'";
 const NONE = "'none'";

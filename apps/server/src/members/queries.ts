@@ -1,8 +1,7 @@
 import type { Invitation, Membership } from '@tallmo/domain/sharing';
 import type { Queryable } from '../db/pool';
 import { refuse } from '../http/errors';
-import { requireMember } from '../plans/access';
-import { lockPlans } from '../plans/locks';
+import { lockPlans, requireMember } from '../plans/access';
 
 export async function requireOwnPlan(db: Queryable, planId: unknown, userId: string) {
   const role = await requireMember(db, planId, userId);

@@ -8,8 +8,7 @@ import { transaction } from '../db/pool';
 import { parseRequest, refuse } from '../http/errors';
 import { jsonBody } from '../http/jsonBody';
 import { invitationMail } from '../members/invitationMail';
-import { rememberReaders } from '../plans/access';
-import { lockPlans } from '../plans/locks';
+import { lockPlans, rememberReaders } from '../plans/access';
 import * as queries from './queries';
 
 export function organisationRoutes(context: Context): Router {

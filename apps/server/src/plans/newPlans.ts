@@ -9,9 +9,8 @@ import { refuse } from '../http/errors';
 import { createRecord } from '../sync/push/apply';
 import { emptyBatch, type Batch } from '../sync/push/batch';
 import { commitBatch, writeBatch } from '../sync/push/commit';
-import { readerIds } from './access';
+import { lockPlans, readerIds } from './access';
 import { summarisePlan } from './lifecycle';
-import { lockPlans } from './locks';
 
 /** A stand that has passed the domain's checks, with its boundary's figures worked out. */
 export interface NewStand extends Fields<'stand'>, BoundaryFigures {

@@ -10,9 +10,8 @@ import { jsonBody } from '../http/jsonBody';
 import { requireMember } from '../plans/access';
 import { EpochChanged, requireEpoch } from './epoch';
 import { accountFeed } from './pull/accountFeed';
-import { pageBytes } from './pull/page';
+import { pageBytes, waitForPage } from './pull/page';
 import { planFeed } from './pull/planFeed';
-import { waitForPage } from './pull/waitForPage';
 import { pushChanges } from './push/push';
 import { readHistory } from './store/log';
 

@@ -1,6 +1,6 @@
 import { randomInt } from 'node:crypto';
 import type { Queryable } from '../../db/pool';
-import { hash, newSecret } from '../secrets';
+import { hash, newSecret } from '../sessions';
 
 export const CODE = { digits: 6, minutes: 10, tries: 5 };
 

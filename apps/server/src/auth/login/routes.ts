@@ -2,15 +2,14 @@ import { LIMITS } from '@tallmo/domain/limits';
 import { email as emailAddress, requiredText } from '@tallmo/domain/values';
 import express, { Router, type ErrorRequestHandler, type Response } from 'express';
 import { z } from 'zod';
-import type { Context } from '../../context';
+import { returnAddresses, type Context } from '../../context';
 import { transaction } from '../../db/pool';
 import { parseRequest, refusalFor, refuse } from '../../http/errors';
-import { networkOf } from '../../http/network';
+import { networkOf } from '../../http/rateLimit';
 import { namedAccount, registerAccount } from '../accounts';
 import { CODE, findAttempt, findGranted, type LoginRequest } from './attempts';
 import { signInCodes } from './codes';
 import { codePage, deadEndPage, emailPage, namePage } from './pages';
-import { returnAddresses } from './returnAddresses';
 
 const BAD_LINK = 'This sign-in link is not valid. Go back to Tallmo and choose Sign in.';
 const OVER = 'This sign-in has ended. Go back to Tallmo and choose Sign in again.';

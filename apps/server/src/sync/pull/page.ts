@@ -1,7 +1,11 @@
+import type { ServerResponse } from 'node:http';
 import { promisify } from 'node:util';
 import { gzip } from 'node:zlib';
 import type { PullReply } from '@tallmo/domain/sync/wire';
-import { IN_LARGE_STEPS } from '../../http/zlibOptions';
+import type { ChangeSignals } from '../changeSignals';
+
+// Each step of zlib's waits for a turn of the event loop, which a download keeps busy.
+export const IN_LARGE_STEPS = { chunkSize: 512 * 1024 };
 
 /** A reply to a pull, with each entry already written as JSON. */
 export interface Page extends Omit<PullReply, 'changes'> {
@@ -26,3 +30,33 @@ export const gzipPage = (page: Page) =>
   promisify(gzip)(pageBytes(page), IN_LARGE_STEPS).catch(() => undefined);
 
 export const IN_ONE_SNAPSHOT = 'BEGIN ISOLATION LEVEL REPEATABLE READ READ ONLY';
+
+/** Reads until a page has entries or the time is up. Between reads it holds no connection. */
+export async function waitForPage(
+  signals: ChangeSignals,
+  { feed, seconds, response }: { feed: string; seconds: number; response: ServerResponse },
+  read: () => Promise<Page>,
+): Promise<Page> {
+  if (seconds === 0) return read();
+  let timeIsUp = false;
+  let wake = () => {};
+  const timer = setTimeout(() => {
+    timeIsUp = true;
+    wake();
+  }, seconds * 1_000);
+  const unwatch = signals.watch(feed, () => wake());
+  response.once('close', () => wake());
+  try {
+    for (;;) {
+      // Armed before the read, so that a change during it is not slept through.
+      const woken = new Promise<void>((resolve) => (wake = resolve));
+      const page = await read();
+      if (page.entries.length > 0 || timeIsUp || signals.closing) return page;
+      await woken;
+      if (response.closed) return page;
+    }
+  } finally {
+    clearTimeout(timer);
+    unwatch();
+  }
+}

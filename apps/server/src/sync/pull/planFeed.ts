@@ -1,11 +1,41 @@
+import { id } from '@tallmo/domain/values';
 import { LRUCache } from 'lru-cache';
 import type { Pool } from 'pg';
-import { batched } from '../../db/batched';
-import { transaction } from '../../db/pool';
+import { batched, prepared, transaction, type Queryable } from '../../db/pool';
+import { refuse } from '../../http/errors';
+import { checkEpoch } from '../epoch';
 import { readCursor } from './cursor';
 import { gzipPage, IN_ONE_SNAPSHOT, type Page } from './page';
-import { admit, readHeads, type PlanHead, type Reader } from './planHead';
 import { emptyPage, readPlanPage, type PageRequest } from './planPage';
+
+interface Reader {
+  userId: string;
+  planId: string;
+  seenEpoch: string | undefined;
+}
+
+/** Enough to tell whether a pull may be answered, and whether there is anything to say. */
+interface PlanHead {
+  epoch: string;
+  /** Null for anyone but a member. */
+  counter: number | null;
+}
+
+async function readHeads(db: Queryable, readers: readonly Reader[]): Promise<PlanHead[]> {
+  const { rows } = await db.query<PlanHead>(
+    prepared(`SELECT (SELECT sync_epoch()) AS epoch, counter_for_member(k.plan_id, k.user_id)::float8 AS counter
+     FROM unnest($1::uuid[], $2::uuid[]) WITH ORDINALITY k(plan_id, user_id, place)
+     ORDER BY place`),
+    [readers.map(({ planId }) => id.safeParse(planId).data), readers.map(({ userId }) => userId)],
+  );
+  return rows;
+}
+
+function admit({ seenEpoch }: Reader, { epoch, counter }: PlanHead) {
+  checkEpoch(epoch, seenEpoch);
+  if (counter === null) throw refuse('not_a_member');
+  return { epoch, counter };
+}
 
 export interface PlanPull extends Reader, PageRequest {}
 

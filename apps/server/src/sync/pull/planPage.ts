@@ -1,10 +1,93 @@
 import { BOUNDARY_FIGURES } from '@tallmo/domain/geo/boundaryFigures';
 import { ENTITIES, type Entity, type Values } from '@tallmo/domain/records/kinds';
-import type { Queryable } from '../../db/pool';
-import { STAMP_FIELDS } from '../store/tables';
-import { readCursor, writeCursor } from './cursor';
+import type { Member } from '@tallmo/domain/sync/wire';
+import { prepared, type Queryable } from '../../db/pool';
+import { STAMP_FIELDS, TABLES } from '../store/tables';
+import { readCursor, writeCursor, type Position } from './cursor';
 import type { Page } from './page';
-import { measurePage, readNames, readPageRows, type PageRow } from './pageQueries';
+
+const PAGE_BYTES = 1_000_000;
+
+// The indexes on `seq` have this condition, which a statement must repeat to use them.
+const seqAfter = (parameter: string) => `seq > 0 AND seq > ${parameter}`;
+
+const boundaryOfRow = (column: string) =>
+  `(SELECT ${column} FROM stand_boundaries b WHERE b.plan_id = r.plan_id AND b.stand_id = r.id)`;
+
+// A plan that was just imported has no statistics. Given the limit as a number, the planner would
+// expect to need all of its rows, and sort them for each page instead of following the index.
+const NEXT_RECORDS = ENTITIES.map((entity) => {
+  const { name, planColumn, textBytes } = TABLES[entity];
+  const outline = entity === 'stand' ? `+ ${boundaryOfRow('pg_column_size(packed)')}` : '';
+  return `(SELECT '${entity}' AS entity, seq, ${textBytes} ${outline} AS bytes
+           FROM ${name} r WHERE ${planColumn} = $1 AND ${seqAfter('$2')} ORDER BY seq LIMIT (SELECT $3::int))`;
+}).join(' UNION ALL ');
+
+/** Where the next page ends, by count and by size, and the kinds of record on it. */
+async function measurePage(db: Queryable, planId: string, after: number, limit: number) {
+  const { rows } = await db.query<{ last: number; more: boolean; entities: Entity[] }>(
+    `SELECT max(seq) FILTER (WHERE fits)::float8 AS last, NOT bool_and(fits) AS more,
+       array_agg(DISTINCT entity) FILTER (WHERE fits) AS entities
+     FROM (
+       SELECT entity, seq,
+         row_number() OVER page < $3 AND sum(bytes) OVER page - bytes < ${PAGE_BYTES} AS fits
+       FROM (${NEXT_RECORDS}) next WINDOW page AS (ORDER BY seq ROWS UNBOUNDED PRECEDING)
+     ) measured
+     HAVING count(*) > 0`,
+    [planId, after, limit + 1],
+  );
+  return rows[0];
+}
+
+interface PageRow {
+  id: string;
+  version: number;
+  /** JSON text, or null for a deleted record. */
+  data: string | null;
+  /** The fields that changed during the run, or null when the record travels whole. */
+  fields: string[] | null;
+  /** A stand's outline, if it is to travel. */
+  boundary: string | null;
+  updatedBy: string | null;
+  madeBy: string | null;
+}
+
+async function readPageRows(
+  db: Queryable,
+  page: Position & { planId: string; entity: Entity; last: number; packed: boolean },
+): Promise<PageRow[]> {
+  const { entity } = page;
+  const { name, planColumn, makerColumn, dataJson } = TABLES[entity];
+  const boundary =
+    entity === 'stand'
+      ? `CASE WHEN NOT r.deleted AND coalesce('geometry' = ANY(r.fields), true)
+           THEN ${boundaryOfRow(page.packed ? 'packed' : 'geometry::text')} END`
+      : 'NULL';
+  const { rows } = await db.query<PageRow>(
+    `SELECT r.id, r.version, r.fields, r.updated_by AS "updatedBy", ${makerColumn} AS "madeBy",
+       CASE WHEN NOT r.deleted THEN ${dataJson()}::text END AS data, ${boundary} AS boundary
+     FROM (
+       SELECT t.*, CASE WHEN ${entity !== 'plan'} AND t.whole_seq <= $2 THEN ARRAY(
+           SELECT json_object_keys(new_values) FROM changes
+           WHERE plan_id = $1 AND entity_id = t.id AND seq > $2
+             AND entity = '${entity}' AND status = 'applied'
+         ) END AS fields
+       FROM ${name} t WHERE t.${planColumn} = $1 AND ${seqAfter('$3')} AND seq <= $4 ORDER BY seq
+     ) r`,
+    [page.planId, page.start, page.reached, page.last],
+  );
+  return rows;
+}
+
+/** The names of these users, and of every member of the plan if one is named. */
+async function readNames(db: Queryable, userIds: string[], planId: string | null) {
+  const { rows } = await db.query<Member>(
+    prepared(`SELECT id, coalesce(display_name, email) AS "displayName" FROM users
+     WHERE id = ANY($1::uuid[] || ARRAY(SELECT user_id FROM plan_access WHERE plan_id = $2))`),
+    [userIds, planId],
+  );
+  return rows;
+}
 
 interface Head {
   epoch: string;

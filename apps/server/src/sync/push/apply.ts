@@ -2,7 +2,7 @@ import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { keyOf, makerField, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
 import type { Change, ChangeResult } from '@tallmo/domain/sync/wire';
-import type { LockedPlan } from '../../plans/locks';
+import type { LockedPlan } from '../../plans/access';
 import type { LoggedChange } from '../store/log';
 import { refOf, type Batch, type BatchRecord } from './batch';
 import type { Verdict } from './judge';

@@ -4,7 +4,7 @@ import type { Change } from '@tallmo/domain/sync/wire';
 import { id } from '@tallmo/domain/values';
 import type { Queryable } from '../../db/pool';
 import { organisationIdsOf } from '../../organisations/queries';
-import { lockPlans, type LockedPlan } from '../../plans/locks';
+import { lockPlans, type LockedPlan } from '../../plans/access';
 import { readResults, type LogEntry, type LoggedResult } from '../store/log';
 import { readBoundaries, readRecords, type StoredRecord } from '../store/records';
 import type { Envelope } from './envelope';

@@ -1,7 +1,6 @@
 import type { Queryable } from '../../db/pool';
-import { readerIds, rememberReaders } from '../../plans/access';
+import { readerIds, rememberReaders, saveCounters } from '../../plans/access';
 import { enrolOwners, erasePlan, summarisePlan } from '../../plans/lifecycle';
-import { saveCounters } from '../../plans/locks';
 import { appendToLog } from '../store/log';
 import { writeBoundaries, writeRecords } from '../store/records';
 import type { Batch } from './batch';
