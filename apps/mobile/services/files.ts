@@ -1,3 +1,4 @@
+import { requireOptionalNativeModule } from 'expo';
 import { Directory, File, Paths } from 'expo-file-system';
 
 /**
@@ -20,9 +21,25 @@ export interface FileStore {
   /** Removes a file, or a folder with all in it. It need not exist. */
   remove(path: string): Promise<void>;
   freeBytes(): Promise<number>;
+  /** Keeps a folder, and whatever it comes to hold, out of the phone's backup. */
+  excludeFromBackup(folder: string): Promise<void>;
+  /** Removes the copies that were left on the way in or out of the app: of one kind, or all. */
+  clearCopies(kind?: (typeof COPY_FOLDERS)[number]): Promise<void>;
 }
 
 const UNFINISHED = '.part';
+
+/** In the cache. Expo's modules name all but the last. */
+const COPY_FOLDERS = [
+  'ImagePicker',
+  'ImageManipulator',
+  'DocumentPicker',
+  'Print',
+  'Shared',
+] as const;
+
+/** From modules/backup, for iOS. Android's backup rules take none of the app's files. */
+const backup = requireOptionalNativeModule<{ exclude(uri: string): void }>('Backup');
 
 const fileAt = (path: string) => new File(Paths.document, path);
 const folderAt = (path: string) => new Directory(Paths.document, path);
@@ -66,4 +83,17 @@ export const files: FileStore = {
   },
 
   freeBytes: async () => Paths.availableDiskSpace,
+
+  async excludeFromBackup(path) {
+    const folder = folderAt(path);
+    folder.create({ intermediates: true, idempotent: true });
+    backup?.exclude(folder.uri);
+  },
+
+  async clearCopies(kind) {
+    for (const name of kind ? [kind] : COPY_FOLDERS) {
+      const folder = new Directory(Paths.cache, name);
+      if (folder.exists) folder.delete();
+    }
+  },
 };

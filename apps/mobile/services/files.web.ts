@@ -85,4 +85,8 @@ export const files: FileStore = {
     const { quota = Infinity, usage = 0 } = await navigator.storage.estimate();
     return quota - usage;
   },
+
+  // A browser makes neither backups nor copies.
+  async excludeFromBackup() {},
+  async clearCopies() {},
 };

@@ -11,8 +11,8 @@ export interface TextFile {
 }
 
 async function shareFile(name: string, contents: string | Uint8Array, mimeType: string) {
-  const file = new File(Paths.cache, name.replace(/[\\/:*?"<>|%#[\]\s]+/g, '-'));
-  file.create({ overwrite: true });
+  const file = new File(Paths.cache, 'Shared', name.replace(/[\\/:*?"<>|%#[\]\s]+/g, '-'));
+  file.create({ intermediates: true, overwrite: true });
   file.write(contents);
   await shareAsync(file.uri, { mimeType, dialogTitle: name });
 }
@@ -25,7 +25,9 @@ export async function savePdf(html: string, name: string): Promise<void> {
   const { width, height, margin } = PAPER;
   // iOS takes its margins from here, and Android from the page's CSS.
   const margins = { top: margin, right: margin, bottom: margin, left: margin };
-  const printed = new File((await printToFileAsync({ html, width, height, margins })).uri);
+  // Without textZoom, Android prints in the phone's text size, and the pages overflow.
+  const { uri } = await printToFileAsync({ html, width, height, margins, textZoom: 100 });
+  const printed = new File(uri);
   const bytes = await printed.bytes();
   printed.delete();
   await shareFile(`${name}.pdf`, bytes, 'application/pdf');

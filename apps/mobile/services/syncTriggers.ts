@@ -8,10 +8,14 @@ NetInfo.configure({ reachabilityShouldRun: () => false });
 /** Tells the replica when the connection changes or the app returns. Gives a function to stop. */
 export function followDevice(replica: Replica): () => void {
   let connection: string | undefined;
-  const stopNetInfo = NetInfo.addEventListener(({ type, isConnected }) => {
+  let wasReachable: boolean | null = null;
+  const stopNetInfo = NetInfo.addEventListener(({ type, isConnected, isInternetReachable }) => {
     const before = connection;
     connection = `${type} ${isConnected}`;
-    if (before !== undefined && before !== connection) replica.connectionChanged();
+    // Out of coverage Android only suspends its connection, and all else stays as it was.
+    const isBack = wasReachable === false && isInternetReachable;
+    wasReachable = isInternetReachable;
+    if (isBack || (before !== undefined && before !== connection)) replica.connectionChanged();
   });
   const appState = AppState.addEventListener('change', (state) => {
     if (state !== 'inactive') replica.setForeground(state === 'active');

@@ -1,6 +1,6 @@
 import { observable } from '@legendapp/state';
 import { errorMessage, signRequests } from '@/services/httpClient';
-import { logIn, resumeLogin, type Session } from '@/services/signIn/login';
+import { logIn, onLateLogin, resumeLogin, type Session } from '@/services/signIn/login';
 import { deleteAccountOf, retireToken, revokeRetiredTokens } from '@/services/signIn/revocation';
 import { tokenVault } from '@/services/keyValue';
 
@@ -32,6 +32,9 @@ async function forget() {
 /** Call once, at start. It never rejects, and a stored session needs no network. */
 export async function restoreSession(): Promise<void> {
   void revokeRetiredTokens();
+  onLateLogin((login) =>
+    login.then(adopt).catch((error) => signInNotice$.set(errorMessage(error))),
+  );
   try {
     const stored = await tokenVault.read(SESSION_KEY);
     if (stored) session$.set(JSON.parse(stored) as Session);

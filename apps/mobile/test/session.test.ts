@@ -35,7 +35,7 @@ jest.mock('axios', () => {
   return axios;
 });
 jest.mock('expo-web-browser', () => ({ openAuthSessionAsync: jest.fn() }));
-jest.mock('expo-linking', () => ({ getInitialURL: jest.fn() }));
+jest.mock('expo-linking', () => ({ getLinkingURL: jest.fn(), addEventListener() {} }));
 jest.mock('expo-crypto', () => {
   const crypto = require('node:crypto');
   return {
@@ -79,7 +79,7 @@ test('finishes a sign-in during which the system closed the app', async () => {
   await signIn();
   expect(session$.peek()).toBeNull();
 
-  jest.mocked(Linking.getInitialURL).mockResolvedValue(RETURNED);
+  jest.mocked(Linking.getLinkingURL).mockReturnValue(RETURNED);
   await restart();
   expect(session$.peek()).toEqual(SESSION);
 });

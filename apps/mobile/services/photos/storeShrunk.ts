@@ -1,3 +1,4 @@
+import { File } from 'expo-file-system';
 import { ImageManipulator, SaveFormat, type ImageManipulatorContext } from 'expo-image-manipulator';
 import { files } from '../files';
 import { JPEG_QUALITY, pixelsOf, sizeWithin, unreadable, type StoreShrunk } from './shrinking';
@@ -18,7 +19,7 @@ export const storeShrunk: StoreShrunk = async (uri, copies, crop) => {
       const saved = await shrunk
         .saveAsync({ format: SaveFormat.JPEG, compress: JPEG_QUALITY })
         .finally(() => shrunk.release());
-      await files.copyIn(path, saved.uri);
+      await files.copyIn(path, saved.uri).finally(() => new File(saved.uri).delete());
     }
   } finally {
     upright.release();

@@ -14,5 +14,12 @@ export async function visitLoginPage(url: string): Promise<string | null> {
   return result.type === 'success' ? result.url : null;
 }
 
-/** The link that started the app: the system may have closed it while the login page was open. */
-export const takeLaunchAddress = (): Promise<string | null> => Linking.getInitialURL();
+/**
+ * The link that started the app: the system may have closed it while the login page was open.
+ * Android then restores it with its first link, so `getInitialURL` would miss this one.
+ */
+export const takeLaunchAddress = async () => Linking.getLinkingURL();
+
+/** Android counts the page as closed once the user is back in the app, though it can still answer. */
+export const onLateReturn = (listener: (address: string) => void) =>
+  void Linking.addEventListener('url', ({ url }) => listener(url));

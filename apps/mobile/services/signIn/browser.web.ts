@@ -11,3 +11,5 @@ export async function takeLaunchAddress(): Promise<string | null> {
   history.replaceState(history.state, '', location.pathname + location.search);
   return address;
 }
+
+export const onLateReturn = () => {};
