@@ -26,3 +26,9 @@ export interface AwaitedPhotos {
 
 export const photoAddress = (key: string, size: PhotoSize) =>
   size === 'full' ? `/photos/${key}` : `/photos/${key}/thumbnail`;
+
+/** The photos that a note holds, with what an edit from `was` to `sent` has added and removed. */
+export const mergePhotoKeys = (held: string[], was: string[], sent: string[]): string[] => [
+  ...sent.filter((key) => held.includes(key) || !was.includes(key)),
+  ...held.filter((key) => !was.includes(key) && !sent.includes(key)),
+];
