@@ -32,6 +32,25 @@ const forbid = (files, ...patterns) => ({
   rules: { 'no-restricted-imports': ['error', { patterns: [TOOLING, ...patterns] }] },
 });
 
+// The app's folders, from the top. Each imports only from those below it.
+const ROOMS = ['app', 'components', 'stores', 'services', 'helpers', 'constants'];
+const above = (room) => ({
+  regex: `^(@/|(\\.\\./)+)(${ROOMS.slice(0, ROOMS.indexOf(room)).join('|')})/`,
+  message: `Imports point one way: ${ROOMS.join(' → ')}.`,
+});
+const inRoom = (room, ...patterns) =>
+  forbid([`apps/mobile/${room}/**/*.{ts,tsx}`], SERVER, above(room), ...patterns);
+
+const LOOSE_TEXT = {
+  selector:
+    'JSXElement:not([openingElement.name.name=/Text$/]) > :matches(JSXText[value=/\\S/], JSXExpressionContainer[expression.value=type(string)])',
+  message: 'On a phone, text outside <Text> is an error.',
+};
+const RUNS_ON_IMPORT = {
+  selector: 'Program > ExpressionStatement',
+  message: 'Nothing starts by being imported. Export a Store, and list it in app/scopes.ts.',
+};
+
 // Neither an export nor Jest notices a global that the phone's engine lacks.
 const ON_PHONES = new Set([
   'AbortController',
@@ -72,7 +91,10 @@ export default defineConfig(
   forbid(['packages/replica/**'], PLATFORM),
   forbid(['apps/server/**/*.ts'], REPLICA, MOBILE),
   forbid(['apps/mobile/**/*.{ts,tsx}'], SERVER),
-  forbid(['apps/mobile/{app,components,helpers}/**/*.{ts,tsx}'], SERVER, RAW_IO, PHONE_ONLY),
+  ...['app', 'components', 'helpers', 'constants'].map((room) => inRoom(room, RAW_IO, PHONE_ONLY)),
+  inRoom('stores', PHONE_ONLY),
+  inRoom('services', PHONE_ONLY),
+  forbid(['apps/mobile/stores/authority/useAuthorityChecks.ts'], SERVER),
   forbid(['apps/mobile/components/kit/{animator,keyboard}.ts'], SERVER),
   {
     files: ['apps/mobile/**/*.{js,ts,tsx}'],
@@ -80,17 +102,16 @@ export default defineConfig(
     rules: {
       'react-hooks/rules-of-hooks': 'error',
       'react-hooks/exhaustive-deps': 'error',
-      'no-restricted-syntax': [
-        'error',
-        {
-          selector:
-            'JSXElement:not([openingElement.name.name=/Text$/]) > :matches(JSXText[value=/\\S/], JSXExpressionContainer[expression.value=type(string)])',
-          message: 'On a phone, text outside <Text> is an error.',
-        },
-      ],
+      'no-restricted-syntax': ['error', LOOSE_TEXT],
       // Metro finds assets, and Jest its mocks, through require.
       '@typescript-eslint/no-require-imports': 'off',
     },
+  },
+  {
+    files: ['apps/mobile/{app,components,stores}/**/*.{ts,tsx}'],
+    // MapLibre is set up as its script arrives.
+    ignores: ['**/BrowserMap.web.tsx', 'apps/mobile/stores/{authority,offline}/**'],
+    rules: { 'no-restricted-syntax': ['error', LOOSE_TEXT, RUNS_ON_IMPORT] },
   },
   {
     files: ['apps/mobile/**/*.{ts,tsx}', 'packages/**/*.ts'],

@@ -3,7 +3,6 @@ import { useConflictPrompt } from '@/components/sync/useConflictPrompt';
 import { useAuthorityChecks } from '@/stores/authority/useAuthorityChecks';
 import { useTrackRecovery } from '@/stores/field/useTrackRecovery';
 import { useOfflineDownloads } from '@/stores/offline/useOfflineDownloads';
-import { usePhotoUploads } from '@/stores/photos/usePhotoUploads';
 import { loadPlace } from '@/stores/place';
 import { OpeningScreen } from './OpeningScreen';
 import { RootNavigator } from './RootNavigator';
@@ -25,7 +24,6 @@ export function AccountRoot() {
 function BackgroundWork() {
   useOfflineDownloads();
   useAuthorityChecks();
-  usePhotoUploads();
   useTrackRecovery();
   useConflictPrompt();
   return null;

@@ -2,15 +2,15 @@ import { useValue } from '@legendapp/state/react';
 import { useFonts } from 'expo-font';
 import { hide as hideSplash } from 'expo-splash-screen';
 import { useEffect, useState } from 'react';
-import { ErrorBoundary } from '@/components/kit/ErrorBoundary';
-import { ErrorState } from '@/components/kit/ErrorState';
+import { ErrorBoundary, ErrorState } from '@/components/kit/ScreenStates';
 import { FONT_FILES } from '@/constants/fonts';
 import { forgetPlace } from '@/stores/place';
-import { replicaState$ } from '@/stores/replica';
-import { restoreSession, session$ } from '@/stores/session';
+import { accountScope$ } from '@/stores/scope';
+import { session$ } from '@/stores/session';
 import { AccountRoot } from './AccountRoot';
 import { OpeningScreen } from './OpeningScreen';
 import { Providers } from './Providers';
+import { readSession } from './scopes';
 import { SignInScreen } from './SignInScreen';
 
 export function App() {
@@ -18,7 +18,7 @@ export function App() {
   const [sessionRead, setSessionRead] = useState(false);
   const ready = sessionRead && (fontsLoaded || fontError !== null);
 
-  useEffect(() => void restoreSession().then(() => setSessionRead(true)), []);
+  useEffect(() => void readSession().then(() => setSessionRead(true)), []);
   useEffect(() => {
     if (ready) hideSplash();
   }, [ready]);
@@ -32,7 +32,7 @@ export function App() {
 
 function Screens() {
   const signedIn = useValue(() => session$.get() !== null);
-  const open = useValue(replicaState$) === 'open';
+  const open = useValue(() => accountScope$.get() !== undefined);
   if (!signedIn) return <SignInScreen />;
   return open ? <AccountRoot /> : <OpeningScreen />;
 }

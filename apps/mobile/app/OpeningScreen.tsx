@@ -1,21 +1,18 @@
 import { faWindowRestore } from '@fortawesome/free-solid-svg-icons/faWindowRestore';
 import { useValue } from '@legendapp/state/react';
 import { Button } from '@/components/kit/Button';
-import { EmptyState } from '@/components/kit/EmptyState';
-import { ErrorState } from '@/components/kit/ErrorState';
-import { LoadingState } from '@/components/kit/LoadingState';
+import { EmptyState, ErrorState, LoadingState } from '@/components/kit/ScreenStates';
 import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
-import { signOut } from '@/stores/account';
-import { followSession, replicaFault$, replicaState$ } from '@/stores/replica';
+import { errorMessage } from '@/services/httpClient';
+import { followSession, obstacle$, signOut } from './scopes';
 
 /** Shown from sign-in until the account's database is open. */
 export function OpeningScreen() {
-  const state = useValue(replicaState$);
-  const fault = useValue(replicaFault$);
+  const obstacle = useValue(obstacle$.get);
   const leave = useAction(signOut);
 
-  if (state === 'otherTab') {
+  if (obstacle === 'otherTab') {
     return (
       <EmptyState
         icon={faWindowRestore}
@@ -24,7 +21,7 @@ export function OpeningScreen() {
       />
     );
   }
-  if (state !== 'failed') return <LoadingState title="Opening Tallmo" />;
+  if (!obstacle) return <LoadingState title="Opening Tallmo" />;
   return (
     <ErrorState
       title="Your plans could not be opened"
@@ -33,7 +30,7 @@ export function OpeningScreen() {
     >
       <Button kind="secondary" label="Sign out" busy={leave.busy} onPress={leave.run} />
       <Text variant="value" tone="muted" centered selectable>
-        {fault}
+        {errorMessage(obstacle.fault)}
       </Text>
     </ErrorState>
   );

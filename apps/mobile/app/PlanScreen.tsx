@@ -1,17 +1,14 @@
 import { useNavigationState } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
-import { ErrorState } from '@/components/kit/ErrorState';
-import { LoadingState } from '@/components/kit/LoadingState';
+import { showPlans, type ScreenProps } from '@/components/kit/navigation';
 import { Page } from '@/components/kit/Page';
+import { ErrorState, LoadingState } from '@/components/kit/ScreenStates';
 import { toast } from '@/components/kit/toast';
 import { PlanDownload } from '@/components/plans/PlanDownload';
 import { errorMessage } from '@/services/httpClient';
-import { keepOutline } from '@/stores/outlines';
-import { markPlanRecent } from '@/stores/place';
-import { closePlan, openPlan, planView$ } from '@/stores/plan';
 import { usePlanEntry } from '@/stores/plans';
-import { showPlans, type ScreenProps } from './navigation';
 import { PlanTabs } from './PlanTabs';
+import { closePlan, openPlan } from './scopes';
 
 export function PlanScreen({ route: { key, params } }: ScreenProps<'Plan'>) {
   const leaving = useNavigationState(({ routes }) => !routes.some((route) => route.key === key));
@@ -33,12 +30,7 @@ function OpenPlan({ planId, leaving }: { planId: string; leaving: boolean }) {
       () => setOpened(true),
       (error) => setFailure(errorMessage(error)),
     );
-    markPlanRecent(planId);
-    return () => {
-      const view = planView$.peek();
-      if (view) keepOutline(view);
-      closePlan();
-    };
+    return closePlan;
   }, [wanted, planId]);
 
   useEffect(() => {

@@ -6,15 +6,14 @@ import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import type { ReactNode } from 'react';
 import { Platform, StyleSheet } from 'react-native';
-import { Coverable } from '@/components/kit/Coverable';
+import { useTabShown, type Tab } from '@/components/kit/navigation';
+import { Coverable } from '@/components/kit/Scrim';
 import { TabBar } from '@/components/kit/TabBar';
-import type { Tab } from './navigation';
+import { Register } from '@/components/register/Register';
 import { Planner } from './Planner';
 import { NotesTab } from './tabs/NotesTab';
 import { ReportsTab } from './tabs/ReportsTab';
 import { SettingsTab } from './tabs/SettingsTab';
-import { StandsTab } from './tabs/StandsTab';
-import { useTabShown } from './useTabShown';
 
 const Tabs = createBottomTabNavigator<Record<Tab, undefined>>();
 
@@ -30,11 +29,11 @@ export function PlanTabs() {
   return (
     <Tabs.Navigator
       screenOptions={{ headerShown: false }}
-      screenLayout={({ route, children }) => <TabScene name={route.name}>{children}</TabScene>}
+      screenLayout={({ children }) => <TabScene>{children}</TabScene>}
       tabBar={(props) => <TabBar {...props} icons={ICONS} />}
     >
       <Tabs.Screen name="Map" component={Planner} />
-      <Tabs.Screen name="Stands" component={StandsTab} />
+      <Tabs.Screen name="Stands" component={Register} />
       <Tabs.Screen name="Notes" component={NotesTab} />
       <Tabs.Screen name="Reports" component={ReportsTab} />
       <Tabs.Screen name="Settings" component={SettingsTab} />
@@ -43,8 +42,8 @@ export function PlanTabs() {
 }
 
 /** In a browser the other tabs stay in the page, where the Tab key would still reach them. */
-function TabScene({ name, children }: { name: Tab; children: ReactNode }) {
-  const covered = !useTabShown(name);
+function TabScene({ children }: { children: ReactNode }) {
+  const covered = !useTabShown();
   return (
     <Coverable covered={covered} style={[styles.scene, covered && styles.hidden]}>
       {children}

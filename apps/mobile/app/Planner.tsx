@@ -1,5 +1,5 @@
 import { useWindowDimensions, View } from 'react-native';
-import { useWide } from '@/components/kit/useWide';
+import { useWide } from '@/components/kit/layout';
 import { Register } from '@/components/register/Register';
 import { makeStyles, size } from '@/constants/theme';
 import { useFromPlan } from '@/stores/plan';

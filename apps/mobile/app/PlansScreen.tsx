@@ -4,11 +4,11 @@ import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useValue } from '@legendapp/state/react';
 import { useMemo, useState } from 'react';
 import { Button } from '@/components/kit/Button';
-import { EmptyState } from '@/components/kit/EmptyState';
 import { List } from '@/components/kit/List';
-import { LoadingState } from '@/components/kit/LoadingState';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { Page } from '@/components/kit/Page';
 import { RoundButton } from '@/components/kit/RoundButton';
+import { EmptyState, LoadingState } from '@/components/kit/ScreenStates';
 import { SearchField } from '@/components/kit/SearchField';
 import { PlanCard } from '@/components/plans/PlanCard';
 import { orderPlans, searchPlans } from '@/components/plans/planOrder';
@@ -18,7 +18,6 @@ import { size } from '@/constants/theme';
 import { recentPlans$ } from '@/stores/place';
 import { usePlans } from '@/stores/plans';
 import { syncStatus$ } from '@/stores/sync';
-import type { ScreenProps } from './navigation';
 
 /** Fewer plans than this fit on one screen. */
 const SEARCH_FROM = 4;

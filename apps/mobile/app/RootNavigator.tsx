@@ -6,9 +6,9 @@ import {
   type NavigationState,
 } from '@react-navigation/native';
 import { useMemo, type ComponentType } from 'react';
+import { navigationRef, type Routes } from '@/components/kit/navigation';
 import { useTheme } from '@/constants/theme';
 import type { FormRoute as Route } from '@/stores/drafts';
-import { navigationRef, type Routes } from './navigation';
 import { PlanScreen } from './PlanScreen';
 import { PlansScreen } from './PlansScreen';
 import { allSheets } from './sheets/allSheets';

@@ -14,12 +14,16 @@ import {
   type StackNavigatorProps,
 } from '@react-navigation/stack';
 import { StyleSheet, View } from 'react-native';
-import { Coverable } from '@/components/kit/Coverable';
-import { Scrim } from '@/components/kit/Scrim';
-import { useWide } from '@/components/kit/useWide';
+import { useWide } from '@/components/kit/layout';
+import type { RouteList, Routes } from '@/components/kit/navigation';
+import { Coverable, Scrim } from '@/components/kit/Scrim';
+import {
+  SheetRouter,
+  sheetsOf,
+  withoutSheets,
+  type StackState,
+} from '@/components/kit/sheetRouter';
 import { usePlan } from '@/stores/plan';
-import type { RouteList, Routes } from './navigation';
-import { SheetRouter, sheetsOf, withoutSheets, type StackState } from './sheetRouter';
 
 /**
  * React Navigation's stack draws the pages. It would disable a page under a modal, so the sheets

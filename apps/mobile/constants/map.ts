@@ -39,3 +39,19 @@ export const CAMERA_MS = 350;
 
 /** Where a plan with no stands opens: all of Sweden. */
 export const HOME_VIEW: CameraView = { center: [16.5, 62.5], zoom: 3.8, bearing: 0 };
+
+/** Widths and radii of what the field tools draw. */
+export const fieldSize = {
+  line: 4,
+  casing: 7,
+  positionDot: 7,
+  mark: 5,
+  rim: 3,
+  picture: 132,
+  treeCell: 68,
+} as const;
+
+export const fieldOpacity = { area: 0.25, accuracy: 0.22 } as const;
+
+/** In line widths. */
+export const DASHES = [1.5, 1];

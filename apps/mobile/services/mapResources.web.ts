@@ -33,3 +33,6 @@ export function signTileRequests(token: string | undefined): void {
 
 export const transformRequest = (url: string) =>
   url.startsWith(`${TILES_URL}/`) ? { url, headers } : { url };
+
+/** The view in the address bar is that of one plan, and must not pass to the next. */
+export const forgetMapAddress = () => history.replaceState(history.state, '', location.pathname);

@@ -4,14 +4,19 @@ import type { Entity, Fields, RecordRef } from '@tallmo/domain/records/kinds';
 import type { Edit, Form, KeptDraft, WholeRecord } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { useEffect, useRef, useState } from 'react';
-import { fedBy } from './fedBy';
 import { recordRef } from './plan';
 import { planRef } from './plans';
 import { replica } from './replica';
+import { accountState, type Store } from './scope';
 import { snapshot } from './snapshot';
 
 /** The forms that hold unsaved input, open or left behind. */
-export const drafts$ = fedBy<readonly KeptDraft[]>('queue', (open) => open.drafts(), []);
+export const drafts$ = accountState<readonly KeptDraft[]>([]);
+
+export const draftStore: Store = {
+  account: ({ replica, follow }) => follow('queue', () => drafts$.set(replica.drafts())),
+  countUnsent: () => drafts$.peek().length,
+};
 
 export const useDrafts = () => useValue(drafts$.get);
 
@@ -77,7 +82,7 @@ export function useRecordForm<E extends Entity, Draft extends object>(
       if (setup.id && !form.initial) setState('gone');
       else {
         const untouched = setup.startDraft(form.initial);
-        setState({ form, untouched, draft: form.resumedDraft ?? untouched });
+        setState({ form, untouched, draft: { ...untouched, ...form.resumedDraft } });
       }
       return form;
     })();

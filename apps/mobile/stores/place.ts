@@ -1,10 +1,10 @@
 import { observable } from '@legendapp/state';
 import { CryptoDigestAlgorithm, digestStringAsync } from 'expo-crypto';
 import { instantStorage } from '@/services/keyValue';
-import { addAccountPart } from './account';
 import type { FormRoute as Route } from './drafts';
 import { plans$ } from './plans';
 import { replica, replica$ } from './replica';
+import type { Store } from './scope';
 import { session$ } from './session';
 
 const SHELF = 'place';
@@ -67,7 +67,10 @@ export async function forgetPlace(): Promise<void> {
   await replica$.peek()?.shelf(SHELF).remove('screens');
 }
 
-addAccountPart({ erase: () => setInstantCopy(undefined).catch(ignore) });
+export const placeStore: Store = {
+  plan: ({ view }) => markPlanRecent(view.planId),
+  erase: () => setInstantCopy(undefined).catch(ignore),
+};
 
 export function markPlanRecent(planId: string): void {
   const ids = [...new Set([planId, ...recentPlans$.peek()])].slice(0, RECENT_PLANS);

@@ -1,39 +1,27 @@
-import { observable, observe } from '@legendapp/state';
+import { observable } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import type { Entity, RecordRef, Records, StandChild } from '@tallmo/domain/records/kinds';
 import { mayWrite } from '@tallmo/domain/roles';
 import type { PlanEntity, PlanView } from '@tallmo/replica';
 import { plans$ } from './plans';
-import { replica, replica$ } from './replica';
-import { snapshot } from './snapshot';
+import { replica } from './replica';
+import { planScope$, type Store } from './scope';
 
 /** The open plan's records. `view.changed` tells exactly which of them change. */
-export const planView$ = snapshot<PlanView | undefined>(undefined);
+export const planView$ = { get: () => planScope$.get()?.view, peek: () => planScope$.peek()?.view };
 
 const revision$ = observable(0);
-let openings = 0;
 
-/** Reads a plan's local records into memory, and keeps a poll waiting for its changes. */
-export async function openPlan(planId: string): Promise<void> {
-  closePlan();
-  const opening = openings;
-  const view = await replica().openPlan(planId);
-  if (opening !== openings) return view.close();
-  view.changed.listen(() => revision$.set(revision$.peek() + 1));
-  planView$.set(view);
-  replica().watch(planId);
-}
-
-export function closePlan(): void {
-  openings += 1;
-  const view = planView$.peek();
-  if (!view) return;
-  view.close();
-  planView$.set(undefined);
-  replica$.peek()?.watch(undefined);
-}
-
-observe(replica$.get, closePlan);
+/** Keeps a poll waiting for the open plan's changes. */
+export const planStore: Store = {
+  plan({ replica, view, own }) {
+    replica.watch(view.planId);
+    own(
+      view.changed.listen(() => revision$.set(revision$.peek() + 1)),
+      () => replica.watch(undefined),
+    );
+  },
+};
 
 /** Draws again only when what `select` returns is another object. */
 export function useFromPlan<Value>(select: (view: PlanView) => Value): Value | undefined {
@@ -94,4 +82,11 @@ export async function deleteRecord(
   } finally {
     await form.discard();
   }
+}
+
+/** Also true of a plan whose stands have not reached this device yet. */
+export function useHasStands(): boolean {
+  const plan = usePlan();
+  const anyHere = useFromPlan((view) => view.list('stand').length > 0);
+  return !!anyHere || (!!plan && plan.records !== 'here' && plan.standCount > 0);
 }

@@ -2,27 +2,26 @@ import { useValue } from '@legendapp/state/react';
 import type { Fields, RecordRef } from '@tallmo/domain/records/kinds';
 import type { PlanEntry } from '@tallmo/replica';
 import { dequal } from 'dequal';
-import { fedBy } from './fedBy';
 import { replica } from './replica';
+import { accountState, type Store } from './scope';
 
 export type { PlanEntry };
 
-let lastRead = new Map<string, PlanEntry>();
-
 /** The account's plans, in no order. A plan keeps its identity until something in it changes. */
-export const plans$ = fedBy<readonly PlanEntry[]>(
-  'plans',
-  (open) => {
-    const earlier = lastRead;
-    lastRead = new Map();
-    for (const plan of open.plans()) {
-      const held = earlier.get(plan.id);
-      lastRead.set(plan.id, held && dequal(held, plan) ? held : plan);
-    }
-    return [...lastRead.values()];
-  },
-  [],
-);
+export const plans$ = accountState<readonly PlanEntry[]>([]);
+
+export const planListStore: Store = {
+  account: ({ replica, follow }) =>
+    follow('plans', () => {
+      const earlier = new Map(plans$.peek().map((plan) => [plan.id, plan]));
+      plans$.set(
+        replica.plans().map((plan) => {
+          const held = earlier.get(plan.id);
+          return held && dequal(held, plan) ? held : plan;
+        }),
+      );
+    }),
+};
 
 export const usePlans = () => useValue(plans$.get);
 

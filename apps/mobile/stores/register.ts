@@ -1,4 +1,3 @@
-import { observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { sortByNumber } from '@tallmo/domain/standOrder';
@@ -12,32 +11,31 @@ import {
 } from '@/helpers/register/standQuery';
 import { useProtectedStands } from './authority/protection';
 import { planView$, useRecords } from './plan';
-import { snapshot } from './snapshot';
+import { planState } from './scope';
 import { useUnsent } from './sync';
 
 const BY_NUMBER: StandSort = { by: 'number', descending: false };
 const EVERYTHING = { search: '', filter: NO_FILTER, sort: BY_NUMBER };
 
-const query$ = snapshot(EVERYTHING);
+const query$ = planState(EVERYTHING);
 
 export const changeQuery = (change: Partial<typeof EVERYTHING>) =>
   query$.set({ ...query$.peek(), ...change });
 
-let lastOrder: readonly Stand[] = [];
-
-observe(planView$.get, () => {
-  query$.set(EVERYTHING);
-  lastOrder = [];
-});
+const lastOrders = new WeakMap<object, readonly Stand[]>();
 
 /** An edit seldom changes a number, and checking the last order is far quicker than sorting. */
 function inNumberOrder(stands: readonly Stand[]) {
   const view = planView$.peek();
+  if (!view) return stands;
+  const lastOrder = lastOrders.get(view) ?? [];
   const renewed = lastOrder.map(({ id }) => view?.get('stand', id));
   const holds =
     renewed.length === stands.length &&
     renewed.every((stand, place) => stand?.number === lastOrder[place]?.number);
-  return (lastOrder = holds ? (renewed as Stand[]) : sortByNumber(stands));
+  const order = holds ? (renewed as Stand[]) : sortByNumber(stands);
+  lastOrders.set(view, order);
+  return order;
 }
 
 /** The open plan's stands as the user has sorted, filtered and searched them. */

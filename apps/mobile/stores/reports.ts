@@ -1,23 +1,13 @@
 import { REPORTS, type ReportKind } from '@tallmo/domain/reports/kinds';
 import { sheetDrawer } from '@tallmo/domain/reports/mapDrawing';
-import type { ReportBody } from '@tallmo/domain/reports/report';
 import { useMemo } from 'react';
 import { attributions } from '@/helpers/authorityWords';
 import { dotted, formatCount, formatDate } from '@/helpers/format';
+import type { Report } from '@/helpers/reports/html';
 import { useCatalogue } from './authority/catalogue';
 import { useProtections } from './authority/protection';
 import { usePlan, usePlanView, useRecords } from './plan';
 import { useWaiting } from './sync';
-
-export interface Report extends ReportBody {
-  title: string;
-  planName: string;
-  /** The plan and the date. */
-  subtitle: string;
-  /** Whether unsent changes are included. */
-  standing: string;
-  drawSheet: ReturnType<typeof sheetDrawer>;
-}
 
 function useStanding(planId: string | undefined): string {
   const unsent = useWaiting().filter(

@@ -13,19 +13,20 @@ export const session$ = observable<Session | null>(null);
 /** Why the user is back at sign-in, when they did not choose to be. */
 export const signInNotice$ = observable<string | null>(null);
 
-session$.onChange(({ value }) =>
-  signRequests(value ? { token: value.token, onRefused: expireSession } : undefined),
-);
+export function setSession(session: Session | null): void {
+  signRequests(session ? { token: session.token, onRefused: expireSession } : undefined);
+  session$.set(session);
+}
 
 async function adopt(session: Session | null) {
   if (!session) return;
   await tokenVault.write(SESSION_KEY, JSON.stringify(session));
   signInNotice$.set(null);
-  session$.set(session);
+  setSession(session);
 }
 
 async function forget() {
-  session$.set(null);
+  setSession(null);
   await tokenVault.remove(SESSION_KEY);
 }
 
@@ -37,7 +38,7 @@ export async function restoreSession(): Promise<void> {
   );
   try {
     const stored = await tokenVault.read(SESSION_KEY);
-    if (stored) session$.set(JSON.parse(stored) as Session);
+    if (stored) setSession(JSON.parse(stored) as Session);
     else await adopt(await resumeLogin());
   } catch (error) {
     signInNotice$.set(errorMessage(error));

@@ -1,18 +1,51 @@
 import { useValue } from '@legendapp/state/react';
 import type { SyncStatus, WaitingChange } from '@tallmo/replica';
 import { useMemo } from 'react';
-import { fedBy } from './fedBy';
+import type { UnsentState } from '@/helpers/register/standQuery';
+import { followDevice } from '@/services/syncTriggers';
 import { replica$ } from './replica';
+import { accountState, type Store } from './scope';
+import { expireSession, session$ } from './session';
 
-export const syncStatus$ = fedBy<SyncStatus>('status', (open) => open.status(), {
-  outcome: 'untried',
-  busy: false,
-});
+export const syncStatus$ = accountState<SyncStatus>({ outcome: 'untried', busy: false });
 
 /** Every change that has not reached the server, in all plans, oldest first. */
-export const waiting$ = fedBy<readonly WaitingChange[]>('queue', (open) => open.waiting(), []);
+export const waiting$ = accountState<readonly WaitingChange[]>([]);
 
-const people$ = fedBy('people', (open) => new Map(open.people()), new Map<string, string>());
+const people$ = accountState(new Map<string, string>());
+
+/** A save with coverage is gone well within this. */
+const QUICK_SEND_MS = 1_500;
+
+const lingering$ = accountState(false);
+
+export const syncStore: Store = {
+  account({ replica, session, follow, own }) {
+    let timer: ReturnType<typeof setTimeout> | undefined;
+    function stopTimer() {
+      clearTimeout(timer);
+      timer = undefined;
+      lingering$.set(false);
+    }
+    follow('queue', () => {
+      waiting$.set(replica.waiting());
+      if (!waiting$.peek().some(isOnItsWay)) stopTimer();
+      else timer ??= setTimeout(() => lingering$.set(true), QUICK_SEND_MS);
+    });
+    follow('people', () => people$.set(new Map(replica.people())));
+    follow('status', () => {
+      syncStatus$.set(replica.status());
+      const isRefused = replica.status().outcome === 'signedOut';
+      if (isRefused && session$.peek()?.token === session.token) void expireSession();
+    });
+    own(
+      stopTimer,
+      replica.on.fault((error) => console.error('Sync failed on this device', error)),
+      followDevice(replica),
+    );
+  },
+  countUnsent: () => waiting$.peek().length,
+};
 
 /** Whether the last attempt to reach the server got no answer. */
 export const isOffline = () => syncStatus$.get().outcome === 'offline';
@@ -24,8 +57,6 @@ export const useWaiting = () => useValue(waiting$.get);
 /** The stand that a change is to, or whose operation, comment or plot it is to. */
 export const standIdOf = ({ ref, values, previous }: WaitingChange) =>
   ref.entity === 'stand' ? ref.id : ((values.standId ?? previous.standId) as string | undefined);
-
-export type UnsentState = 'waiting' | 'conflict' | 'failed';
 
 /** By id, each record with unsent changes, and each stand whose children have some. */
 export function useUnsent(): ReadonlyMap<string, UnsentState> {
@@ -49,5 +80,19 @@ export function useNameOf(): (userId: string | null) => string {
   return useMemo(
     () => (userId) => (userId === ownId ? 'You' : (people.get(userId ?? '') ?? 'A former member')),
     [people, ownId],
+  );
+}
+
+export const isOnItsWay = ({ state }: WaitingChange) => state === 'queued' || state === 'sending';
+
+const isSlow = () => lingering$.get() || syncStatus$.get().outcome !== 'synced';
+
+/** The waiting changes worth a mark. One that goes straight through would only flicker. */
+export function useHeldUp(): readonly WaitingChange[] {
+  const waiting = useWaiting();
+  const slow = useValue(isSlow);
+  return useMemo(
+    () => (slow ? waiting : waiting.filter((change) => !isOnItsWay(change))),
+    [waiting, slow],
   );
 }

@@ -26,15 +26,18 @@ async function startProcess(updates: unknown, signedIn: boolean) {
   if (signedIn) {
     await require('expo-secure-store').setItemAsync('tallmo.session', JSON.stringify(SESSION));
   }
-  require('@/services/location/trackUpdates').onTrackFixes(
-    require('@/stores/field/track').recordFixes,
-  );
+  require('@/app/scopes').startScopes();
   return {
     phone,
     runTask,
     ...(require('@/stores/field/track') as typeof import('@/stores/field/track')),
-    ...(require('@/stores/account') as typeof import('@/stores/account')),
+    ...(require('@/app/scopes') as typeof import('@/app/scopes')),
     ...(require('@/stores/replica') as typeof import('@/stores/replica')),
+    async kill() {
+      const account = require('@/stores/scope').accountScope$.peek();
+      account?.end();
+      await account?.replica.close();
+    },
     /** One batch, with a fix for each second, walking north at 2 m/s. */
     walk(from: number, to: number, accuracy = 5): Promise<void> {
       const locations = Array.from({ length: to - from }, (_, i) =>
@@ -46,23 +49,23 @@ async function startProcess(updates: unknown, signedIn: boolean) {
 }
 
 async function restart({ signedIn = true } = {}) {
-  await running?.replica$.peek()?.close();
+  await running?.kill();
   return (running = await startProcess(running?.phone.updates, signedIn));
 }
 
 async function startRecording() {
   const app = await restart();
-  await require('@/stores/session').restoreSession();
+  await app.readSession();
   await app.followSession();
   const planId = await require('./support/edits').createPlan({ name: 'North lot' });
-  await require('@/stores/plan').openPlan(planId);
+  await app.openPlan(planId);
   await app.startTrack('Boundary');
   await app.steerTrackGps();
   return app;
 }
 
 afterEach(async () => {
-  await running?.replica$.peek()?.close();
+  await running?.kill();
   running = undefined;
   await sqlite.deleteDatabaseAsync('tallmo-walker.db');
 });

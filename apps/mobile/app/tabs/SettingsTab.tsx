@@ -4,13 +4,11 @@ import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useNavigation } from '@react-navigation/native';
 import { ROLE_LABELS } from '@tallmo/domain/roles';
 import Constants from 'expo-constants';
-import { showPlans } from '@/app/navigation';
-import { Card } from '@/components/kit/Card';
+import { Card, Section } from '@/components/kit/Card';
+import { showPlans } from '@/components/kit/navigation';
 import { Page } from '@/components/kit/Page';
 import { Row } from '@/components/kit/Row';
-import { Section } from '@/components/kit/Section';
 import { OfflineSettings } from '@/components/offline/OfflineSettings';
-import { AccountRows } from '@/components/plans/AccountRows';
 import { DeletePlanRow } from '@/components/plans/DeletePlanRow';
 import { SyncNowRow } from '@/components/plans/SyncNowRow';
 import { UpdateNotice } from '@/components/plans/UpdateNotice';
@@ -19,6 +17,7 @@ import { SyncBanner } from '@/components/sync/SyncBanner';
 import { TransferRows } from '@/components/transfer/TransferRows';
 import { dotted } from '@/helpers/format';
 import { useMayWrite, usePlan } from '@/stores/plan';
+import { AccountRows } from './AccountRows';
 
 /** A tab of the open plan, and with no plan open a page behind the plan list. */
 export function SettingsTab() {

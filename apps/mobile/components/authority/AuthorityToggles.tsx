@@ -1,6 +1,5 @@
 import { LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
-import { Card } from '@/components/kit/Card';
-import { Section } from '@/components/kit/Section';
+import { Card, Section } from '@/components/kit/Card';
 import { SwitchRow } from '@/components/kit/SwitchRow';
 import { Text } from '@/components/kit/Text';
 import { toast } from '@/components/kit/toast';

@@ -1,8 +1,8 @@
 import { faRotate } from '@fortawesome/free-solid-svg-icons/faRotate';
 import { oldest } from '@tallmo/domain/authority/protection';
+import { useNow } from '@/components/kit/hooks';
 import { Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
-import { useNow } from '@/components/kit/useNow';
 import { formatAgo } from '@/helpers/format';
 import { errorMessage } from '@/services/httpClient';
 import { retryLayers, useLayerStates } from '@/stores/authority/layerStates';

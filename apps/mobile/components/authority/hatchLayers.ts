@@ -1,9 +1,9 @@
 import type { ExpressionSpecification } from '@maplibre/maplibre-gl-style-spec';
 import type { AuthorityLayer, Pattern } from '@tallmo/domain/authority/layer';
 import { Asset } from 'expo-asset';
-import type { MapImages, MapLayer } from '@/components/map/mapStyle';
 import { HATCH, HATCHES } from '@/constants/authority';
 import { isA, lineLayer } from '@/helpers/mapLayers';
+import type { MapImages, MapLayer } from '@/helpers/mapStyle';
 
 const PICTURES: Record<Pattern, number> = {
   rising: require('@/assets/patterns/rising.png'),

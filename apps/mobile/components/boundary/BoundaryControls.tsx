@@ -3,11 +3,10 @@ import { useValue } from '@legendapp/state/react';
 import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { RoundButton } from '@/components/kit/RoundButton';
-import { useHasStands } from '@/components/transfer/useHasStands';
 import { size, space } from '@/constants/theme';
 import { boundaryTarget$, resumeBoundary, startBoundary } from '@/stores/boundary/editing';
 import { useActiveTool } from '@/stores/map/tools';
-import { useMayWrite, usePlanView } from '@/stores/plan';
+import { useHasStands, useMayWrite, usePlanView } from '@/stores/plan';
 import { BoundaryEditor } from './BoundaryEditor';
 
 export function BoundaryControls() {

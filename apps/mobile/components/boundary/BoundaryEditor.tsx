@@ -1,8 +1,8 @@
 import { boundaryOf } from '@tallmo/domain/drawing/outline';
 import { dequal } from 'dequal';
 import { useEffect } from 'react';
+import { useLatest } from '@/components/kit/hooks';
 import { toast } from '@/components/kit/toast';
-import { useLatest } from '@/components/map/useLatest';
 import { BOUNDARY_ROUTE, stopBoundary, type BoundaryTarget } from '@/stores/boundary/editing';
 import { useRecordForm } from '@/stores/drafts';
 import { usePlanView } from '@/stores/plan';

@@ -3,11 +3,10 @@ import { boundaryOf, closed, enclosedPart, encloses } from '@tallmo/domain/drawi
 import type { Geometry } from 'geojson';
 import { useMemo } from 'react';
 import { MapShapes } from '@/components/map/MapShapes';
-import type { MapLayer } from '@/components/map/mapStyle';
 import { mapSize } from '@/constants/map';
 import { size, space, useTheme } from '@/constants/theme';
-import { collectionOf } from '@/helpers/collectionOf';
-import { isA, lineLayer } from '@/helpers/mapLayers';
+import { collectionOf, isA, lineLayer } from '@/helpers/mapLayers';
+import type { MapLayer } from '@/helpers/mapStyle';
 import { BOUNDARY_TOOL, editorOnMap$, type EditorOnMap } from '@/stores/boundary/editing';
 import { useActiveTool } from '@/stores/map/tools';
 import { CornerHandles } from './CornerHandles';

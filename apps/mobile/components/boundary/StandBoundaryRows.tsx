@@ -1,9 +1,8 @@
 import { faDrawPolygon } from '@fortawesome/free-solid-svg-icons/faDrawPolygon';
 import { useNavigation } from '@react-navigation/native';
 import type { Stand } from '@tallmo/domain/records/stand';
-import { DeleteRow } from '@/components/kit/DeleteRow';
 import { confirmDeletion } from '@/components/kit/dialog';
-import { Row } from '@/components/kit/Row';
+import { DeleteRow, Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { deleteRecord, useMayWrite } from '@/stores/plan';

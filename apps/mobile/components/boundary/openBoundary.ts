@@ -1,4 +1,4 @@
-import { showTab } from '@/app/navigation';
+import { showTab } from '@/components/kit/navigation';
 import { startBoundary } from '@/stores/boundary/editing';
 
 /** Goes to the map to edit a stand's boundary, or with no stand to draw a new one. */

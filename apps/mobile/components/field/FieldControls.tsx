@@ -5,6 +5,7 @@ import { faRuler } from '@fortawesome/free-solid-svg-icons/faRuler';
 import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet } from 'react-native';
+import { useTabShown } from '@/components/kit/navigation';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';
@@ -20,7 +21,6 @@ import { NavigatePanel } from './NavigatePanel';
 import { PLOT_TOOL, PlotTool } from './PlotTool';
 import { PositionPill } from './PositionPill';
 import { TrackPanel } from './TrackPanel';
-import { useTabShown } from './useTabShown';
 
 export function FieldControls() {
   useGps(useTabShown());
@@ -41,7 +41,7 @@ export function FieldControls() {
 function ToolButtons() {
   const { navigate } = useNavigation();
   const denied = useAccess() === 'denied';
-  const following = useValue(following$) && !denied;
+  const following = useValue(following$.get) && !denied;
   const follow = useAction(async () => following$.set(!following && (await askForLocation())));
   const hasTrack = useTrackStatus() !== undefined;
   return (

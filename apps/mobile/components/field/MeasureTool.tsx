@@ -8,18 +8,17 @@ import type { LineString } from 'geojson';
 import { useCallback, useMemo, useState } from 'react';
 import { Button } from '@/components/kit/Button';
 import { choose } from '@/components/kit/dialog';
-import { FieldError } from '@/components/kit/FieldError';
+import { FieldError } from '@/components/kit/Field';
 import { Figures } from '@/components/kit/Figures';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { Stack } from '@/components/kit/Stack';
 import { MapShapes } from '@/components/map/MapShapes';
-import { MapTool } from '@/components/map/MapTool';
-import { collectionOf } from '@/helpers/collectionOf';
+import { MapTool, withTap } from '@/components/map/MapTool';
+import { collectionOf } from '@/helpers/mapLayers';
 import { markOf, useWhenSaved } from '@/stores/field/handover';
 import { stopTool } from '@/stores/map/tools';
 import { useFieldLayers } from './fieldLayers';
 import { ToolPanel } from './ToolPanel';
-import { withTap } from './withTap';
 
 export const MEASURE_TOOL = 'measure';
 

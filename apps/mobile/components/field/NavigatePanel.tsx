@@ -13,8 +13,8 @@ import { RoundButton } from '@/components/kit/RoundButton';
 import { toast } from '@/components/kit/toast';
 import { MapShapes } from '@/components/map/MapShapes';
 import { makeStyles, radius, size } from '@/constants/theme';
-import { collectionOf } from '@/helpers/collectionOf';
 import { dotted } from '@/helpers/format';
+import { collectionOf } from '@/helpers/mapLayers';
 import { watchHeading } from '@/services/location/sensors';
 import { destinationId$ } from '@/stores/field/mapState';
 import { watching$ } from '@/stores/field/position';
@@ -25,7 +25,7 @@ import { StatusPanel } from './StatusPanel';
 import { usePositionWords } from './usePositionWords';
 
 export function NavigatePanel() {
-  const stand = useRecord('stand', useValue(destinationId$));
+  const stand = useRecord('stand', useValue(destinationId$.get));
   return stand ? <Guide stand={stand} /> : null;
 }
 

@@ -7,7 +7,7 @@ import { Card } from '@/components/kit/Card';
 import { ChoiceChips } from '@/components/kit/ChoiceChips';
 import { FieldLine } from '@/components/kit/FieldLine';
 import { NumberField } from '@/components/kit/NumberField';
-import { optionsOf } from '@/components/kit/options';
+import { optionsOf } from '@/components/kit/Select';
 import { TreeRows } from './TreeRows';
 
 const METHODS = optionsOf({ trees: 'Trees', basalArea: 'Basal area' });

@@ -8,7 +8,7 @@ import { useAccess } from '@/stores/field/locationAccess';
 import { standOfPlanAt } from '@/stores/field/position';
 import { useFromPlan } from '@/stores/plan';
 import { openLocationSettings } from './LocationOff';
-import { useMapCrowded } from './useMapCrowded';
+import { useMapCrowded } from './StatusPanel';
 import { usePositionWords } from './usePositionWords';
 
 export function PositionPill() {

@@ -1,10 +1,15 @@
+import { useValue } from '@legendapp/state/react';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { FieldError } from '@/components/kit/FieldError';
-import { FloatingPanel } from '@/components/kit/FloatingPanel';
+import { FloatingPanel } from '@/components/kit/Card';
+import { FieldError } from '@/components/kit/Field';
+import { useWide } from '@/components/kit/layout';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { radius, size, space } from '@/constants/theme';
+import { destinationId$ } from '@/stores/field/mapState';
+import { useTrackStatus } from '@/stores/field/track';
+import { useRecord } from '@/stores/plan';
 
 interface Props {
   /** Its name to a screen reader. */
@@ -55,3 +60,10 @@ const styles = StyleSheet.create({
   fault: { paddingHorizontal: space.md, paddingBottom: space.sm },
   figures: { fontVariant: ['tabular-nums'] },
 });
+
+/** Whether Navigate and Track both have a panel on a phone's map, so that the rest must give way. */
+export function useMapCrowded(): boolean {
+  const navigating = useRecord('stand', useValue(destinationId$.get)) !== undefined;
+  const tracking = useTrackStatus() !== undefined;
+  return !useWide() && navigating && tracking;
+}

@@ -1,6 +1,6 @@
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import type { ReactNode } from 'react';
-import { FloatingPanel } from '@/components/kit/FloatingPanel';
+import { FloatingPanel } from '@/components/kit/Card';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';

@@ -16,7 +16,7 @@ export function TrackPanel() {
 
 function Panel({ recording }: { recording: Recording }) {
   const { state, time, length, pause, stop } = useTrackControls(recording);
-  const fault = useValue(trackFault$);
+  const fault = useValue(trackFault$.get);
   return (
     <StatusPanel name="Current track" caption={state} figures={dotted(time, length)} fault={fault}>
       {recording.status === 'stopped' ? (

@@ -2,7 +2,7 @@ import { boxOf, pointsOf, type LonLat, type Shape } from '@tallmo/domain/geo/geo
 import { pictureOf } from '@tallmo/domain/maps/picture';
 import { useMemo } from 'react';
 import Svg, { Circle, Polyline } from 'react-native-svg';
-import { fieldOpacity, fieldSize } from '@/constants/field';
+import { fieldOpacity, fieldSize } from '@/constants/map';
 import { space, useTheme } from '@/constants/theme';
 
 const FRAME = { width: fieldSize.picture * 2, height: fieldSize.picture, margin: space.md };

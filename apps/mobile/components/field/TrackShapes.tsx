@@ -4,7 +4,7 @@ import { closeWalk } from '@tallmo/domain/geo/rings';
 import type { TrackPoint } from '@tallmo/domain/records/track';
 import { useMemo } from 'react';
 import { MapShapes } from '@/components/map/MapShapes';
-import { collectionOf } from '@/helpers/collectionOf';
+import { collectionOf } from '@/helpers/mapLayers';
 import { shownTracks$ } from '@/stores/field/mapState';
 import { useTrack } from '@/stores/field/track';
 import { useRecords } from '@/stores/plan';

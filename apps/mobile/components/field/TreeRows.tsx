@@ -4,18 +4,16 @@ import { TREE_LABELS, type EntryReading, type TreeEntry } from '@tallmo/domain/f
 import { SPECIES, SPECIES_LABELS } from '@tallmo/domain/species';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Card } from '@/components/kit/Card';
-import { CardLine } from '@/components/kit/CardLine';
+import { Card, CardLine } from '@/components/kit/Card';
 import { Chip } from '@/components/kit/Chip';
-import { FieldError } from '@/components/kit/FieldError';
-import { Icon } from '@/components/kit/Icon';
+import { FieldError } from '@/components/kit/Field';
+import { Icon, Swatch } from '@/components/kit/Icon';
 import { Input } from '@/components/kit/Input';
 import { Stack } from '@/components/kit/Stack';
-import { Swatch } from '@/components/kit/Swatch';
 import { Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
-import { fieldSize } from '@/constants/field';
 import { font } from '@/constants/fonts';
+import { fieldSize } from '@/constants/map';
 import { size, space, useTheme } from '@/constants/theme';
 
 const PARTS = ['count', 'dbhCm'] as const;

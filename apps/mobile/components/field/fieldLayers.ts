@@ -1,7 +1,7 @@
-import type { MapLayer } from '@/components/map/mapStyle';
-import { DASHES, fieldOpacity, fieldSize } from '@/constants/field';
+import { DASHES, fieldOpacity, fieldSize } from '@/constants/map';
 import { themes, useTheme, type Theme } from '@/constants/theme';
 import { isA } from '@/helpers/mapLayers';
+import type { MapLayer } from '@/helpers/mapStyle';
 
 type Filter = MapLayer['filter'];
 

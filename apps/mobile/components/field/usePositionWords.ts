@@ -1,6 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import { formatLength } from '@tallmo/domain/figures';
-import { useNow } from '@/components/kit/useNow';
+import { useNow } from '@/components/kit/hooks';
 import { dotted, formatAgo } from '@/helpers/format';
 import { useAccess } from '@/stores/field/locationAccess';
 import { noSignal$, usePosition } from '@/stores/field/position';

@@ -9,8 +9,8 @@ import {
   type Recording,
 } from '@tallmo/domain/field/recording';
 import { formatLength } from '@tallmo/domain/figures';
+import { useNow } from '@/components/kit/hooks';
 import { useAction } from '@/components/kit/useAction';
-import { useNow } from '@/components/kit/useNow';
 import { setTrackStatus } from '@/stores/field/track';
 
 const STATES = { recording: 'Recording', paused: 'Paused', stopped: 'Track not saved' };

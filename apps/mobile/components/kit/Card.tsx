@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { View, type ViewProps } from 'react-native';
 import { makeStyles, radius, size, space } from '@/constants/theme';
+import { Stack } from './Stack';
 import { Text } from './Text';
 
 interface Props extends ViewProps {
@@ -36,7 +37,41 @@ export function Card({ title, aside, rows, style, children, ...props }: Props) {
   );
 }
 
-const useStyles = makeStyles(({ colors }) => ({
+/** One line of a `<Card rows>`, for content that is no `Row`. */
+export function CardLine({ style, ...props }: ViewProps) {
+  return <View {...props} style={[useLineStyles().line, style]} />;
+}
+
+export const useLineStyles = makeStyles(({ colors }) => ({
+  line: {
+    justifyContent: 'center',
+    gap: space.xs,
+    minHeight: size.row,
+    paddingHorizontal: space.xs,
+    paddingVertical: space.sm,
+    borderTopWidth: size.line,
+    borderTopColor: colors.divider,
+  },
+}));
+
+/** A card that floats over the map: a legend, or a tool's figures and buttons. */
+export function FloatingPanel({ style, ...props }: ViewProps) {
+  return <View {...props} style={[useStyles().panel, style]} />;
+}
+
+/** A heading over the cards that it names. */
+export function Section({ title, children }: { title: string; children?: ReactNode }) {
+  return (
+    <Stack gap="sm" style={useStyles().section}>
+      <Text role="heading" aria-level={2} variant="heading">
+        {title}
+      </Text>
+      {children}
+    </Stack>
+  );
+}
+
+const useStyles = makeStyles(({ colors, shadow }) => ({
   card: {
     backgroundColor: colors.card,
     borderColor: colors.divider,
@@ -57,4 +92,13 @@ const useStyles = makeStyles(({ colors }) => ({
   clip: { overflow: 'hidden' },
   rows: { marginTop: -size.line },
   content: { gap: space.md, paddingHorizontal: space.xs, paddingVertical: space.sm + space.xxs },
+  section: { marginTop: space.xs },
+  panel: {
+    gap: space.sm,
+    maxWidth: size.popup,
+    padding: space.md,
+    borderRadius: radius.card,
+    backgroundColor: colors.card,
+    boxShadow: shadow,
+  },
 }));

@@ -1,5 +1,5 @@
 import { Chip } from './Chip';
-import type { Option } from './options';
+import type { Option } from './Select';
 import { Stack } from './Stack';
 
 interface Props<Value> {

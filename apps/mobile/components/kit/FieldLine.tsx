@@ -1,12 +1,11 @@
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { space } from '@/constants/theme';
-import { CardLine } from './CardLine';
-import type { FieldProps } from './Field';
-import { FieldError } from './FieldError';
+import { CardLine } from './Card';
+import { FieldError, type FieldProps } from './Field';
+import { useTextScale } from './layout';
 import { Stack } from './Stack';
 import { Text } from './Text';
-import { useTextScale } from './useLargeText';
 
 /** With less room than a word needs, the label goes over its control. */
 const LABEL_WIDTH = 72;

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { space } from '@/constants/theme';
+import { useLargeText } from './layout';
 import { Text } from './Text';
-import { useLargeText } from './useLargeText';
 
 interface Props {
   figures: readonly { label: string; value: string }[];

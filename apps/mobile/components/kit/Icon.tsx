@@ -1,7 +1,7 @@
 import type { IconDefinition } from '@fortawesome/free-solid-svg-icons';
-import { StyleSheet } from 'react-native';
+import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
-import { iconSize, useTheme, type ColorName } from '@/constants/theme';
+import { iconSize, radius, size, useTheme, type ColorName } from '@/constants/theme';
 
 export type { IconDefinition };
 
@@ -30,4 +30,23 @@ export function Icon({ icon, size = 'md', tone = 'text', color }: Props) {
   );
 }
 
-const styles = StyleSheet.create({ icon: { flexShrink: 0 } });
+/** Only a picture: the words or the `aria-busy` beside it tell a screen reader. */
+export function Spinner({ tone = 'accent', large }: { tone?: ColorName; large?: boolean }) {
+  return (
+    <ActivityIndicator
+      aria-hidden
+      color={useTheme().colors[tone]}
+      size={large ? 'large' : 'small'}
+    />
+  );
+}
+
+/** The dot that ties a legend's word to a colour. */
+export function Swatch({ color }: { color: string }) {
+  return <View style={[styles.dot, { backgroundColor: color }]} />;
+}
+
+const styles = StyleSheet.create({
+  icon: { flexShrink: 0 },
+  dot: { width: size.dot, height: size.dot, borderRadius: radius.pill },
+});

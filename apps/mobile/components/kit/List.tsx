@@ -2,7 +2,7 @@ import { LegendList, type LegendListProps, type LegendListRef } from '@legendapp
 import { useContext, useEffect, useMemo, useRef, type ReactNode, type RefObject } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { space } from '@/constants/theme';
-import { BodyPadding } from './bodyPadding';
+import { BodyPadding } from './layout';
 
 type Props<Item> = LegendListProps<Item> & {
   /** Shown in place of a list with no items. */

@@ -3,11 +3,10 @@ import { useMemo, type ComponentProps, type ReactNode } from 'react';
 import { ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { makeStyles, size, space } from '@/constants/theme';
-import { BodyPadding } from './bodyPadding';
+import { BodyPadding, useBottomSpace } from './layout';
 import { MainAction } from './MainAction';
 import { RoundButton } from './RoundButton';
 import { Text } from './Text';
-import { useBottomSpace } from './useBottomSpace';
 
 interface Props {
   title: string;

@@ -1,7 +1,6 @@
 import { View } from 'react-native';
 import { makeStyles, radius, size, space, useTheme } from '@/constants/theme';
-import { Icon, type IconDefinition } from './Icon';
-import { Spinner } from './Spinner';
+import { Icon, Spinner, type IconDefinition } from './Icon';
 import { FILLS, type TagTone } from './Tag';
 import { Text } from './Text';
 import { Touchable } from './Touchable';

@@ -2,8 +2,8 @@ import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import { View } from 'react-native';
 import { iconSize, makeStyles, radius, size } from '@/constants/theme';
 import { Icon } from './Icon';
-import type { Option } from './options';
 import { Row, type RowProps } from './Row';
+import type { Option } from './Select';
 
 interface Props<Value> {
   /** Names the group to a screen reader. */

@@ -1,6 +1,5 @@
 import { makeStyles, radius, size, space } from '@/constants/theme';
-import { Icon, type IconDefinition } from './Icon';
-import { Spinner } from './Spinner';
+import { Icon, Spinner, type IconDefinition } from './Icon';
 import { Touchable } from './Touchable';
 
 export interface RoundButtonProps {

@@ -1,16 +1,16 @@
 import { faChevronRight } from '@fortawesome/free-solid-svg-icons/faChevronRight';
+import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import type { ReactNode } from 'react';
 import { StyleSheet, View, type AccessibilityProps } from 'react-native';
 import { space, type ColorName } from '@/constants/theme';
-import { useLineStyles } from './CardLine';
-import { Icon, type IconDefinition } from './Icon';
+import { useLineStyles } from './Card';
+import { Icon, Spinner, type IconDefinition } from './Icon';
 import { IconBadge } from './IconBadge';
-import { Spinner } from './Spinner';
+import { useLargeText } from './layout';
 import { Stack } from './Stack';
 import { Tag } from './Tag';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
-import { useLargeText } from './useLargeText';
 
 export interface RowProps extends AccessibilityProps {
   label: string;
@@ -113,3 +113,7 @@ const styles = StyleSheet.create({
   words: { flex: 1, gap: space.xxs },
   value: { maxWidth: '55%', textAlign: 'right' },
 });
+
+export function DeleteRow(props: Pick<RowProps, 'label' | 'value' | 'onPress'>) {
+  return <Row {...props} icon={faTrashCan} tone="danger" chevron={false} />;
+}

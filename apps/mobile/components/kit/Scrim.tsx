@@ -1,5 +1,5 @@
 import { BlurView } from 'expo-blur';
-import { Pressable, StyleSheet, View } from 'react-native';
+import { Pressable, StyleSheet, View, type ViewProps } from 'react-native';
 import { useTheme } from '@/constants/theme';
 import { FADE_IN, FADE_OUT, MovingView } from './motion';
 
@@ -23,7 +23,17 @@ export function Scrim({ onPress }: { onPress: () => void }) {
   );
 }
 
+/** While covered, its content is out of reach of touch, the keyboard and screen readers. */
+export function Coverable({ covered, style, ...props }: ViewProps & { covered: boolean }) {
+  // React Native's types lack `inert`, which react-native-web passes on to the page.
+  const reach = { 'aria-hidden': covered, inert: covered };
+  return (
+    <View {...props} {...reach} collapsable={false} style={[style, covered && styles.covered]} />
+  );
+}
+
 const styles = StyleSheet.create({
   // On a phone it stays while it fades out, and would take a tap that is meant for the page.
   shade: { position: 'absolute', inset: 0, pointerEvents: 'none' },
+  covered: { pointerEvents: 'none' },
 });

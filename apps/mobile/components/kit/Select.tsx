@@ -5,7 +5,6 @@ import { Platform, View } from 'react-native';
 import { makeStyles, size, useTheme } from '@/constants/theme';
 import { Field, type FieldProps } from './Field';
 import { useInputStyles } from './Input';
-import type { Option } from './options';
 import { PickerButton } from './PickerButton';
 
 interface Props<Value> extends FieldProps {
@@ -69,3 +68,15 @@ const useStyles = makeStyles(({ colors }) => ({
     backgroundColor: colors.field,
   },
 }));
+
+export interface Option<Value> {
+  value: Value;
+  label: string;
+}
+
+/** The options that a table of labels describes, in its order. */
+export const optionsOf = <Value extends string>(labels: Readonly<Record<Value, string>>) =>
+  Object.entries<string>(labels).map(([value, label]): Option<Value> => ({
+    value: value as Value,
+    label,
+  }));

@@ -1,7 +1,7 @@
 import { View } from 'react-native';
 import { makeStyles, radius, size, space } from '@/constants/theme';
+import { Swatch } from './Icon';
 import { Stack } from './Stack';
-import { Swatch } from './Swatch';
 import { Text } from './Text';
 
 export interface Share {

@@ -3,13 +3,12 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect, useMemo, useRef, useState, type ComponentRef, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { makeStyles, size, space } from '@/constants/theme';
-import { BodyPadding } from './bodyPadding';
 import { KeyboardAwareScrollView, KeyboardStickyView } from './keyboard';
+import { BodyPadding, useHomeBarSpace } from './layout';
 import { RoundButton, type RoundButtonProps } from './RoundButton';
 import { SheetFrame } from './SheetFrame';
 import { Text } from './Text';
 import { useSheetLayout } from './toastPlace';
-import { useHomeBarSpace } from './useBottomSpace';
 
 interface Props {
   title: string;

@@ -3,9 +3,9 @@ import { useWindowDimensions, View, type ViewProps } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { makeStyles, radius, size, space } from '@/constants/theme';
 import { KeyboardAvoidingView } from './keyboard';
+import { useWide } from './layout';
 import { MovingView, RISE_IN, SINK_OUT } from './motion';
 import { useDialogKeys } from './useDialogKeys';
-import { useWide } from './useWide';
 
 const PANEL_SHARE = 0.39;
 

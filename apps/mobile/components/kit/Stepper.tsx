@@ -7,10 +7,10 @@ import type { FieldProps } from './Field';
 import { FieldLine } from './FieldLine';
 import { Icon } from './Icon';
 import { Input } from './Input';
+import { useTextScale } from './layout';
 import { Stack } from './Stack';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
-import { useTextScale } from './useLargeText';
 
 const MAX_TEXT_SCALE = 1.2;
 

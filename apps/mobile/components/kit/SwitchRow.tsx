@@ -1,7 +1,7 @@
 import { Switch } from 'react-native';
 import { themes, useTheme } from '@/constants/theme';
-import { Coverable } from './Coverable';
 import { Row, type RowProps } from './Row';
+import { Coverable } from './Scrim';
 
 interface Props extends Omit<RowProps, 'value' | 'onPress' | 'trailing'> {
   value: boolean;

@@ -3,10 +3,10 @@ import { BlurView } from 'expo-blur';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { makeStyles, radius, size, space, tint, useTheme } from '@/constants/theme';
 import { Icon, type IconDefinition } from './Icon';
+import { useHomeBarSpace } from './layout';
 import { MovingView, SLIDING } from './motion';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
-import { useHomeBarSpace } from './useBottomSpace';
 
 interface Props extends BottomTabBarProps {
   icons: Record<string, IconDefinition>;

@@ -11,10 +11,9 @@ import {
 } from 'react';
 import { View } from 'react-native';
 import { makeStyles, size, space, tint } from '@/constants/theme';
+import { useBottomSpace, useTextScale } from './layout';
 import { List } from './List';
 import { Touchable } from './Touchable';
-import { useBottomSpace } from './useBottomSpace';
-import { useTextScale } from './useLargeText';
 
 const STEPS: Record<string, number> = {
   ArrowUp: -1,

@@ -1,8 +1,8 @@
 import { useContext } from 'react';
 import { StyleSheet, Text as NativeText, type TextProps } from 'react-native';
 import { typography, useTheme, type ColorName } from '@/constants/theme';
+import { MaxTextScale } from './layout';
 import { withBreaksBetween } from './lineBreak';
-import { MaxTextScale } from './textScale';
 
 interface Props extends TextProps {
   variant?: keyof typeof typography;

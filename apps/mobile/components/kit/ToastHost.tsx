@@ -7,11 +7,11 @@ import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { duration, size, space } from '@/constants/theme';
 import { questions$ } from './dialog';
+import { useWide } from './layout';
 import { DROP_IN, FADE_OUT, MovingView } from './motion';
 import { Pill } from './Pill';
 import { toast$ } from './toast';
 import { toastPlace, topSheet$ } from './toastPlace';
-import { useWide } from './useWide';
 
 const PILLS = {
   success: { icon: faCircleCheck, tone: 'success' },

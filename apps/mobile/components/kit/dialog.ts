@@ -2,7 +2,7 @@ import { observable, ObservableHint } from '@legendapp/state';
 import type { ReactNode } from 'react';
 import { Keyboard } from 'react-native';
 import type { ButtonKind } from './Button';
-import type { Option } from './options';
+import type { Option } from './Select';
 
 interface Wording {
   title: string;

@@ -1,14 +1,16 @@
+import { faMountain } from '@fortawesome/free-solid-svg-icons/faMountain';
+import { faPlaneUp } from '@fortawesome/free-solid-svg-icons/faPlaneUp';
+import { faSquare } from '@fortawesome/free-solid-svg-icons/faSquare';
 import { useValue } from '@legendapp/state/react';
 import {
   BASEMAP_LABELS,
   LAYER_UNAVAILABLE,
   type BasemapChoice,
 } from '@tallmo/domain/maps/basemaps';
-import { optionsOf } from '@/components/kit/options';
 import { RadioRows } from '@/components/kit/RadioRows';
+import { optionsOf } from '@/components/kit/Select';
 import { hasNoSource, openArea, rememberForMap, useBasemapChoice } from '@/stores/map/choices';
 import { isOffline } from '@/stores/sync';
-import { BASEMAP_ICONS } from './basemapIcons';
 
 function detailOf(choice: BasemapChoice) {
   if (choice === 'plain') return 'Only the stands';
@@ -36,3 +38,5 @@ export function BasemapPicker() {
     />
   );
 }
+
+export const BASEMAP_ICONS = { topographic: faMountain, aerial: faPlaneUp, plain: faSquare };

@@ -5,13 +5,13 @@ import { holdsBox } from '@tallmo/domain/maps/tileCover';
 import { boxInView } from '@tallmo/domain/maps/viewport';
 import { useMemo } from 'react';
 import { useTheme } from '@/constants/theme';
+import type { Drawing, Level } from '@/helpers/mapStyle';
 import { storedUrl } from '@/services/mapResources';
 import { TILES_URL } from '@/services/tiles';
 import { viewport$ } from '@/stores/map/camera';
 import { openArea } from '@/stores/map/choices';
 import { useDrawing } from '@/stores/map/drawings';
 import { tilePath } from '@/stores/offline/areas';
-import type { Drawing, Level } from './mapStyle';
 import { useBasemap } from './useBasemap';
 
 // At night the topographic map is turned from light to dark, with its hues kept.

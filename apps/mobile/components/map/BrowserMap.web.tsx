@@ -1,14 +1,12 @@
-import { observe } from '@legendapp/state';
 import type { CameraView } from '@tallmo/domain/maps/viewport';
-import * as maplibre from 'maplibre-gl';
 import { useEffect, useLayoutEffect, useRef } from 'react';
+import { useLatest } from '@/components/kit/hooks';
 import { mapZoom } from '@/constants/map';
+import type { Canvas, CanvasProps } from '@/helpers/mapStyle';
 import { readGlyphs, readStored, transformRequest } from '@/services/mapResources.web';
-import { planView$ } from '@/stores/plan';
-import type { Canvas, CanvasProps } from './canvas';
 import { stylePainter } from './stylePainter.web';
 import { readShapes } from './tiledSources.web';
-import { useLatest } from './useLatest';
+import * as maplibre from 'maplibre-gl';
 
 maplibre.addProtocol('stored', readStored);
 maplibre.addProtocol('glyphs', readGlyphs);
@@ -16,11 +14,6 @@ maplibre.addProtocol('shapes', readShapes);
 maplibre.setWorkerUrl('/maplibre/maplibre-gl-worker.mjs');
 // The worker starts while the plan is being read.
 maplibre.prewarm();
-
-// The view in the address bar is that of one plan, and must not pass to the next.
-observe(planView$.get, ({ previous }) => {
-  if (previous) history.replaceState(history.state, '', location.pathname);
-});
 
 const viewOf = (map: maplibre.Map): CameraView => ({
   center: map.getCenter().toArray(),

@@ -1,5 +1,5 @@
 import { View } from 'react-native';
-import { useMapCrowded } from '@/components/field/useMapCrowded';
+import { useMapCrowded } from '@/components/field/StatusPanel';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { CLASS_LABELS, classColors, MAP_THEME_LABELS } from '@/constants/mapThemes';

@@ -12,8 +12,7 @@ import type { CameraView, Pixel } from '@tallmo/domain/maps/viewport';
 import { useMemo, useRef } from 'react';
 import { StyleSheet } from 'react-native';
 import { mapZoom } from '@/constants/map';
-import type { Canvas, CanvasProps } from './canvas';
-import type { MapStyle } from './mapStyle';
+import type { Canvas, CanvasProps, MapStyle } from '@/helpers/mapStyle';
 
 const viewOf = ({ center, zoom, bearing }: CameraView): CameraView => ({ center, zoom, bearing });
 

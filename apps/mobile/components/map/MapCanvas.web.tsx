@@ -1,6 +1,6 @@
 import 'maplibre-gl/dist/maplibre-gl.css';
 import { useEffect, useState } from 'react';
-import type { CanvasProps } from './canvas';
+import type { CanvasProps } from '@/helpers/mapStyle';
 
 // MapLibre is a fifth of the app's script. It loads beside the first screen, not before it.
 const loading = import('./BrowserMap.web');

@@ -3,10 +3,10 @@ import { fromPixel, toPixel, type Pixel } from '@tallmo/domain/maps/viewport';
 import { useMemo } from 'react';
 import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
+import { useLatest } from '@/components/kit/hooks';
 import { mapSize } from '@/constants/map';
 import { makeStyles, radius, size, space } from '@/constants/theme';
 import { useViewport, viewport$ } from '@/stores/map/camera';
-import { useLatest } from './useLatest';
 
 interface Props {
   point: LonLat;

@@ -1,8 +1,8 @@
 import type { GeoJSON } from 'geojson';
 import { useMemo } from 'react';
 import { SHAPE_TILING } from '@/constants/map';
+import type { Drawing } from '@/helpers/mapStyle';
 import { useDrawing } from '@/stores/map/drawings';
-import type { Drawing } from './mapStyle';
 
 interface Props extends Omit<Drawing, 'source'> {
   /** An object or, if it can be large, its text. It is sent to the map again whenever it is another value. */

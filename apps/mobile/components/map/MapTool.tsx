@@ -1,10 +1,13 @@
 import { useIsFocused } from '@react-navigation/native';
+import { course } from '@tallmo/domain/geo/geodesy';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { useEffect, type ReactNode } from 'react';
 import { BackHandler, Platform, StyleSheet, View } from 'react-native';
+import { useLatest } from '@/components/kit/hooks';
+import { fieldSize } from '@/constants/map';
 import { size, space } from '@/constants/theme';
+import { camera } from '@/stores/map/camera';
 import { stopTool, toolTapped, useActiveTool } from '@/stores/map/tools';
-import { useLatest } from './useLatest';
 
 interface Props {
   name: string;
@@ -53,3 +56,11 @@ const styles = StyleSheet.create({
   left: { flex: 1, alignItems: 'flex-start' },
   right: { marginLeft: 'auto', alignItems: 'flex-end' },
 });
+
+/** A tap on the first point's mark closes the shape exactly. A near miss would cross the outline. */
+export function withTap(points: readonly LonLat[], tap: LonLat): LonLat[] {
+  const [first = tap] = points;
+  const reachM = (fieldSize.mark + fieldSize.rim) * camera.metresPerPixel();
+  const closes = points.length >= 3 && course(first, tap).distanceM <= reachM;
+  return [...points, closes ? first : tap];
+}

@@ -1,18 +1,15 @@
-import { observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import type { CameraView, Viewport } from '@tallmo/domain/maps/viewport';
 import { useEffect, useMemo, useRef, useState, type ReactNode } from 'react';
 import { StyleSheet, View, type LayoutChangeEvent } from 'react-native';
 import { HOME_VIEW } from '@/constants/map';
 import { useTheme } from '@/constants/theme';
-import { prepareGlyphs, signTileRequests } from '@/services/mapResources';
+import { buildStyle, type Canvas, type MapImages } from '@/helpers/mapStyle';
+import { prepareGlyphs } from '@/services/mapResources';
 import { attachCanvas, userMoved, viewport$ } from '@/stores/map/camera';
 import { drawings$ } from '@/stores/map/drawings';
 import { toolTapped, useActiveTool } from '@/stores/map/tools';
-import { session$ } from '@/stores/session';
-import type { Canvas } from './canvas';
 import { MapCanvas } from './MapCanvas';
-import { buildStyle, type MapImages } from './mapStyle';
 import { pressDrawing } from './pressDrawing';
 import { shownStandId$ } from './showOnMap';
 
@@ -22,8 +19,6 @@ interface Props {
   onRest?: (view: CameraView) => void;
   children: ReactNode;
 }
-
-observe(() => signTileRequests(session$.get()?.token));
 
 const updateViewport = (change: Partial<Viewport>) =>
   viewport$.set({ ...viewport$.peek(), ...change });

@@ -1,6 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import { useEffect, useMemo } from 'react';
-import { useOpenStandId } from '@/app/useOpenStandId';
+import { useOpenStandId } from '@/components/kit/navigation';
 import { useTheme } from '@/constants/theme';
 import { camera, viewport$ } from '@/stores/map/camera';
 import { useActiveTool } from '@/stores/map/tools';

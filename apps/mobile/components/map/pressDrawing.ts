@@ -1,10 +1,9 @@
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { toPixel, type Pixel } from '@tallmo/domain/maps/viewport';
 import { mapSize } from '@/constants/map';
+import { layersAt, LEVELS, type Canvas, type Drawing, type Level } from '@/helpers/mapStyle';
 import { viewport$ } from '@/stores/map/camera';
 import { drawings$ } from '@/stores/map/drawings';
-import type { Canvas } from './canvas';
-import { layersAt, LEVELS, type Drawing, type Level } from './mapStyle';
 
 /** An area is hit inside its fill, and a point or a line from a thumb's width away. */
 async function featuresHit(canvas: Canvas, drawing: Drawing, level: Level, [x, y]: Pixel) {

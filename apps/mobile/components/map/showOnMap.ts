@@ -1,11 +1,11 @@
 import type { Box } from '@tallmo/domain/geo/geometry';
 import type { Stand } from '@tallmo/domain/records/stand';
-import { showTab } from '@/app/navigation';
+import { showTab } from '@/components/kit/navigation';
 import { showClear } from '@/stores/field/showClear';
-import { snapshot } from '@/stores/snapshot';
+import { planState } from '@/stores/scope';
 
 /** The stand that stays outlined after `showStand`, until the map is tapped. */
-export const shownStandId$ = snapshot<string | null>(null);
+export const shownStandId$ = planState<string | null>(null);
 
 /** Closes every sheet, and shows the box on the Map tab. */
 export function showOnMap(box: Box): void {

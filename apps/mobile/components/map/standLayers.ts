@@ -3,7 +3,7 @@ import type { BasemapChoice } from '@tallmo/domain/maps/basemaps';
 import { MAP_FONT, mapZoom } from '@/constants/map';
 import { classColors, COLORED_THEMES, type MapTheme } from '@/constants/mapThemes';
 import { themes, type Theme } from '@/constants/theme';
-import type { MapLayer } from './mapStyle';
+import type { MapLayer } from '@/helpers/mapStyle';
 
 export interface StandStyle {
   theme: Theme;

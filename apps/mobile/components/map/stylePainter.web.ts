@@ -1,7 +1,7 @@
 import { diff, type StyleSpecification } from '@maplibre/maplibre-gl-style-spec';
 import type { FeatureCollection } from 'geojson';
 import type { GeoJSONSource, Map as WebMap } from 'maplibre-gl';
-import type { MapImages, MapStyle } from './mapStyle';
+import type { MapImages, MapStyle } from '@/helpers/mapStyle';
 import { tiledSource, tiledSources } from './tiledSources.web';
 
 const NOTHING: FeatureCollection = { type: 'FeatureCollection', features: [] };

@@ -1,19 +1,19 @@
 import { UNKNOWN } from '@tallmo/domain/figures';
-import type { Note } from '@tallmo/domain/records/note';
 import { sumOf } from '@tallmo/domain/lists';
+import type { Note } from '@tallmo/domain/records/note';
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { useTextScale } from '@/components/kit/layout';
 import { Stack } from '@/components/kit/Stack';
 import { Table } from '@/components/kit/Table';
 import { Text } from '@/components/kit/Text';
-import { useTextScale } from '@/components/kit/useLargeText';
 import { size, space } from '@/constants/theme';
 import { formatDate } from '@/helpers/format';
 import { useNameOf } from '@/stores/sync';
 import { NotePicture } from './NotePicture';
 import { NoteTags } from './NoteTags';
 import { useOpenNoteId } from './openNote';
-import { useStandUnder } from './useStandUnder';
+import { useStandUnder } from './PlaceRow';
 
 /** Each column's least width. The first takes what is left over. */
 const WIDTHS = { Note: 220, Stand: 72, Author: 140, Date: 104, Status: 264 };

@@ -1,7 +1,7 @@
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import { INK_LABELS, type Ink } from '@tallmo/domain/notes/sketch';
 import { Icon } from '@/components/kit/Icon';
-import { optionsOf } from '@/components/kit/options';
+import { optionsOf } from '@/components/kit/Select';
 import { Stack } from '@/components/kit/Stack';
 import { Touchable } from '@/components/kit/Touchable';
 import { makeStyles, radius, size, space, themes } from '@/constants/theme';

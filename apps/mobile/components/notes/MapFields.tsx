@@ -3,35 +3,34 @@ import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
 import { faSignature } from '@fortawesome/free-solid-svg-icons/faSignature';
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { View } from 'react-native';
-import { navigationRef } from '@/app/navigation';
 import { Card } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';
+import { navigationRef } from '@/components/kit/navigation';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { Row } from '@/components/kit/Row';
 import { Stack } from '@/components/kit/Stack';
 import { size } from '@/constants/theme';
-import { placeErrand, type Errand } from './mapErrand';
+import { bringBack, placeRequest, type MapRequest } from './mapRequest';
 import type { NoteDraft, NoteForm } from './noteDraft';
 import { PlaceRow } from './PlaceRow';
 import { Sketch } from './Sketch';
-import { bringBack } from './useErrands';
 
 interface Props {
   form: NoteForm;
   disabled: boolean;
   /** Leaves for the map. */
-  onErrand(errand: Errand): void;
+  onMapRequest(request: MapRequest): void;
 }
 
 const openSketch = () => navigationRef.navigate('NoteSketch');
 
 /** The parts of a note that come from the map: its place and its sketch. */
-export function MapFields({ form: { draft, change }, disabled, onErrand }: Props) {
+export function MapFields({ form: { draft, change }, disabled, onMapRequest }: Props) {
   const { geometry } = draft;
   const pickPlace = () =>
-    onErrand(placeErrand(geometry, (place) => bringBack({ geometry: place })));
+    onMapRequest(placeRequest(geometry, (place) => bringBack({ geometry: place })));
   const frameSketch = () =>
-    onErrand({
+    onMapRequest({
       wants: 'snapshot',
       place: geometry,
       deliver(sketchMapKey) {

@@ -6,12 +6,12 @@ import type { Shape } from '@tallmo/domain/geo/geometry';
 import { wordsOf } from '@tallmo/domain/notes/inbox';
 import { isArea } from '@tallmo/domain/notes/place';
 import type { Note } from '@tallmo/domain/records/note';
-import { navigationRef } from '@/app/navigation';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
+import { navigationRef } from '@/components/kit/navigation';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { useRecords } from '@/stores/plan';
-import { placeErrand, startErrand } from './mapErrand';
+import { placeRequest, askMap } from './mapRequest';
 
 function makeStand(note: Note) {
   const { geometry } = note;
@@ -25,8 +25,8 @@ function makeStand(note: Note) {
   };
   if (isArea(geometry)) return openForm(geometry);
   // A stand needs a boundary. A line is the start of one.
-  const errand = placeErrand(geometry?.type === 'LineString' ? geometry : null, openForm);
-  startErrand({ ...errand, kind: 'area', forStand: true }, geometry);
+  const request = placeRequest(geometry?.type === 'LineString' ? geometry : null, openForm);
+  askMap({ ...request, kind: 'area', forStand: true }, geometry);
 }
 
 export function MoveIntoPlan({ note }: { note: Note }) {

@@ -1,29 +1,28 @@
 import { useNavigation } from '@react-navigation/native';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
-import { withTap } from '@/components/field/withTap';
 import { MainAction } from '@/components/kit/MainAction';
-import { IdleControls, MapTool } from '@/components/map/MapTool';
-import { PlacePanel, SnapshotPanel } from './ErrandPanels';
-import { errand$, ERRAND_TOOL, returnFromErrand, useErrand } from './mapErrand';
+import { IdleControls, MapTool, withTap } from '@/components/map/MapTool';
+import { mapRequest$, REQUEST_TOOL, returnFromMap, useMapRequest } from './mapRequest';
+import { PlacePanel, SnapshotPanel } from './MapRequestPanels';
 
 function addPoint(point: LonLat) {
-  const errand = errand$.peek();
-  if (errand?.wants !== 'place') return;
-  const points = errand.kind === 'point' ? [point] : withTap(errand.points, point);
-  errand$.set({ ...errand, points });
+  const request = mapRequest$.peek();
+  if (request?.wants !== 'place') return;
+  const points = request.kind === 'point' ? [point] : withTap(request.points, point);
+  mapRequest$.set({ ...request, points });
 }
 
 export function NoteControls() {
   const { navigate } = useNavigation();
-  const errand = useErrand();
+  const request = useMapRequest();
   return (
     <>
       <IdleControls side="right">
         <MainAction label="New note" onPress={() => navigate('NoteEditor', {})} />
       </IdleControls>
-      <MapTool name={ERRAND_TOOL} onTap={addPoint} onBack={returnFromErrand}>
-        {errand?.wants === 'place' && <PlacePanel errand={errand} />}
-        {errand?.wants === 'snapshot' && <SnapshotPanel errand={errand} />}
+      <MapTool name={REQUEST_TOOL} onTap={addPoint} onBack={returnFromMap}>
+        {request?.wants === 'place' && <PlacePanel request={request} />}
+        {request?.wants === 'snapshot' && <SnapshotPanel request={request} />}
       </MapTool>
     </>
   );

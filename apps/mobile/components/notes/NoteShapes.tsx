@@ -4,9 +4,9 @@ import type { FeatureCollection } from 'geojson';
 import { useMemo } from 'react';
 import { MapShapes } from '@/components/map/MapShapes';
 import { useTheme } from '@/constants/theme';
-import { collectionOf } from '@/helpers/collectionOf';
+import { collectionOf } from '@/helpers/mapLayers';
 import { useRecords } from '@/stores/plan';
-import { useErrand, type Errand } from './mapErrand';
+import { useMapRequest, type MapRequest } from './mapRequest';
 import { noteLayers } from './noteLayers';
 import { SketchFrame } from './SketchFrame';
 import { useNotePress } from './useNotePress';
@@ -21,21 +21,21 @@ const placesOf = (notes: readonly Note[]): FeatureCollection => ({
 export function NoteShapes() {
   const { colors } = useTheme();
   const notes = useRecords('note');
-  const errand = useErrand();
+  const request = useMapRequest();
   const data = useMemo(() => placesOf(notes), [notes]);
   const layers = useMemo(() => noteLayers(colors.accent, colors.card), [colors]);
   return (
     <>
       <MapShapes id="notes" level="notes" data={data} layers={layers} onPress={useNotePress()} />
-      {errand && <ErrandShapes errand={errand} />}
-      {errand?.wants === 'snapshot' && <SketchFrame />}
+      {request && <RequestShapes request={request} />}
+      {request?.wants === 'snapshot' && <SketchFrame />}
     </>
   );
 }
 
-function drawingOf(errand: Errand): FeatureCollection {
-  if (errand.wants === 'snapshot') return collectionOf(errand.place ?? undefined);
-  const { kind, points } = errand;
+function drawingOf(request: MapRequest): FeatureCollection {
+  if (request.wants === 'snapshot') return collectionOf(request.place ?? undefined);
+  const { kind, points } = request;
   const made = [kind, 'line' as const].map((as) => shapeFrom(as, points)).find(({ ok }) => ok);
   const corners = kind === 'point' ? [] : points;
   return collectionOf(
@@ -44,9 +44,9 @@ function drawingOf(errand: Errand): FeatureCollection {
   );
 }
 
-function ErrandShapes({ errand }: { errand: Errand }) {
+function RequestShapes({ request }: { request: MapRequest }) {
   const { colors } = useTheme();
-  const data = useMemo(() => drawingOf(errand), [errand]);
+  const data = useMemo(() => drawingOf(request), [request]);
   const layers = useMemo(() => noteLayers(colors.accent, colors.text), [colors]);
-  return <MapShapes id="note errand" level="tools" data={data} layers={layers} />;
+  return <MapShapes id="note request" level="tools" data={data} layers={layers} />;
 }

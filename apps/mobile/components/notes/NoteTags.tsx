@@ -7,8 +7,8 @@ import { Stack } from '@/components/kit/Stack';
 import { Tag } from '@/components/kit/Tag';
 import { CHANGE_STATES } from '@/components/sync/changeStates';
 import { dotted, formatDate } from '@/helpers/format';
-import { useHeldUp } from '@/stores/unsent';
 import { useUploadState } from '@/stores/photos/photos';
+import { useHeldUp } from '@/stores/sync';
 
 export const UPLOAD_TAGS = {
   pending: { ...CHANGE_STATES.queued, label: 'upload pending' },

@@ -2,13 +2,14 @@ import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { useNavigation } from '@react-navigation/native';
 import { View } from 'react-native';
 import { Icon } from '@/components/kit/Icon';
+import { useTabShown } from '@/components/kit/navigation';
 import { Touchable } from '@/components/kit/Touchable';
 import { makeStyles, radius, size, space } from '@/constants/theme';
 import { usePhoto } from '@/stores/photos/usePhoto';
 import { PhotoView } from './PhotoView';
 
 export function Thumbnail(props: { photoKey: string; label: string; small?: boolean }) {
-  return <PhotoView {...props} photo={usePhoto(props.photoKey, 'thumbnail')} />;
+  return <PhotoView {...props} photo={usePhoto(props.photoKey, 'thumbnail', useTabShown())} />;
 }
 
 export function PhotoGrid({ keys, onRemove }: { keys: string[]; onRemove?(key: string): void }) {

@@ -1,9 +1,10 @@
+import { standAt } from '@tallmo/domain/field/wayfinding';
 import type { Shape } from '@tallmo/domain/geo/geometry';
-import { PLACE_LABELS, placeFigure, placeKindOf } from '@tallmo/domain/notes/place';
+import { anchorOf, PLACE_LABELS, placeFigure, placeKindOf } from '@tallmo/domain/notes/place';
 import { useMemo } from 'react';
 import { Row, type RowProps } from '@/components/kit/Row';
+import { usePlanView, useRecords } from '@/stores/plan';
 import { PLACE_ICONS } from './NotePicture';
-import { useStandUnder } from './useStandUnder';
 
 export function PlaceRow({ place, ...row }: { place: Shape } & Partial<RowProps>) {
   const kind = placeKindOf(place);
@@ -15,5 +16,15 @@ export function PlaceRow({ place, ...row }: { place: Shape } & Partial<RowProps>
       label={PLACE_LABELS[kind] + (stand ? ` in stand ${stand.number}` : '')}
       detail={useMemo(() => placeFigure(place), [place])}
     />
+  );
+}
+
+/** The stand that a note's place lies in. */
+export function useStandUnder(place: Shape | null | undefined) {
+  const view = usePlanView();
+  const stands = useRecords('stand');
+  return useMemo(
+    () => (place ? standAt(anchorOf(place), stands, (id) => view?.boundary(id)) : undefined),
+    [place, stands, view],
   );
 }

@@ -9,6 +9,7 @@ import type { Note } from '@tallmo/domain/records/note';
 import { memo, useMemo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import Svg, { G, Path } from 'react-native-svg';
+import { useTabShown } from '@/components/kit/navigation';
 import { Text } from '@/components/kit/Text';
 import { makeStyles, radius, space, themes } from '@/constants/theme';
 import { usePhoto } from '@/stores/photos/usePhoto';
@@ -53,7 +54,7 @@ const MAP_ABSENCES = {
 };
 
 function MapUnder({ mapKey, small }: { mapKey: string; small?: boolean }) {
-  const photo = usePhoto(mapKey, small ? 'thumbnail' : 'full');
+  const photo = usePhoto(mapKey, small ? 'thumbnail' : 'full', useTabShown());
   const styles = useStyles();
   if (typeof photo === 'object') return <PhotoView photo={photo} label="Map under the sketch" />;
   if (small || photo === 'loading') return null;

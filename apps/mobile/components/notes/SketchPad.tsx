@@ -2,7 +2,7 @@ import { extendStroke, type Ink, type Stroke } from '@tallmo/domain/notes/sketch
 import { useMemo, useRef, useState, type ComponentProps } from 'react';
 import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
-import { useLatest } from '@/components/map/useLatest';
+import { useLatest } from '@/components/kit/hooks';
 import { Sketch, Strokes } from './Sketch';
 
 interface Props extends Pick<ComponentProps<typeof Sketch>, 'of'> {

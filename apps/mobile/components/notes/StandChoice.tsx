@@ -3,14 +3,13 @@ import type { Shape } from '@tallmo/domain/geo/geometry';
 import { anchorOf, nearestStands } from '@tallmo/domain/notes/place';
 import { sortByNumber } from '@tallmo/domain/standOrder';
 import { useMemo, useState } from 'react';
-import { Card } from '@/components/kit/Card';
-import { CardLine } from '@/components/kit/CardLine';
+import { Card, CardLine } from '@/components/kit/Card';
 import { RadioRows } from '@/components/kit/RadioRows';
 import { TextField } from '@/components/kit/TextField';
 import { dotted } from '@/helpers/format';
 import { searchStands } from '@/helpers/register/standQuery';
 import { useRecord, useRecords } from '@/stores/plan';
-import { useStandUnder } from './useStandUnder';
+import { useStandUnder } from './PlaceRow';
 
 const OFFERED = 3;
 

@@ -1,7 +1,7 @@
 import { useMemo, type ReactNode } from 'react';
 import { Animated, StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
-import { useLatest } from '@/components/map/useLatest';
+import { useLatest } from '@/components/kit/hooks';
 import { size } from '@/constants/theme';
 
 const MAX_SCALE = 5;

@@ -1,5 +1,5 @@
-import type { MapLayer } from '@/components/map/mapStyle';
 import { isA, lineLayer } from '@/helpers/mapLayers';
+import type { MapLayer } from '@/helpers/mapStyle';
 
 /** Areas, lines and points, with a rim that sets them off from any ground. */
 export function noteLayers(color: string, rim: string): MapLayer[] {

@@ -7,7 +7,7 @@ import { OFFLINE_BYTES, OFFLINE_MARGIN_M } from '@tallmo/domain/maps/offlineArea
 import { Card } from '@/components/kit/Card';
 import { Notice } from '@/components/kit/Notice';
 import { Row } from '@/components/kit/Row';
-import { BASEMAP_ICONS } from '@/components/map/basemapIcons';
+import { BASEMAP_ICONS } from '@/components/map/BasemapPicker';
 import { formatBytes } from '@/helpers/format';
 import { basemaps$ } from '@/stores/map/basemaps';
 import type { OfflineArea } from '@/stores/offline/areas';

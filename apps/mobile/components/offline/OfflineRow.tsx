@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
+import { useNow } from '@/components/kit/hooks';
 import { ProgressBar } from '@/components/kit/ProgressBar';
 import { Row, type RowProps } from '@/components/kit/Row';
-import { useNow } from '@/components/kit/useNow';
 import { useOfflineState } from '@/stores/offline/offlineState';
 import type { PlanEntry } from '@/stores/plans';
 import { offlineWords } from './offlineWords';

@@ -1,5 +1,4 @@
-import { Card } from '@/components/kit/Card';
-import { Section } from '@/components/kit/Section';
+import { Card, Section } from '@/components/kit/Card';
 import { formatBytes } from '@/helpers/format';
 import { useStorage } from '@/stores/offline/offlineState';
 import { usePlan } from '@/stores/plan';

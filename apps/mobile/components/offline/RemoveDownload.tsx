@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { Card } from '@/components/kit/Card';
-import { DeleteRow } from '@/components/kit/DeleteRow';
 import { confirm } from '@/components/kit/dialog';
+import { DeleteRow } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { formatBytes } from '@/helpers/format';

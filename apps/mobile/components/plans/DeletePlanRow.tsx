@@ -1,5 +1,5 @@
-import { DeleteRow } from '@/components/kit/DeleteRow';
 import { confirm } from '@/components/kit/dialog';
+import { DeleteRow } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { deletePlan } from '@/stores/plans';

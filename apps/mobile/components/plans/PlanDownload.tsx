@@ -2,8 +2,8 @@ import { faCloudArrowDown } from '@fortawesome/free-solid-svg-icons/faCloudArrow
 import { grouped } from '@tallmo/domain/values';
 import { useEffect } from 'react';
 import { Button } from '@/components/kit/Button';
-import { EmptyState } from '@/components/kit/EmptyState';
 import { ProgressBar } from '@/components/kit/ProgressBar';
+import { EmptyState } from '@/components/kit/ScreenStates';
 import { SYNC_TROUBLE } from '@/constants/syncTrouble';
 import { formatCount } from '@/helpers/format';
 import type { PlanEntry } from '@/stores/plans';

@@ -4,15 +4,14 @@ import { View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import { Icon } from '@/components/kit/Icon';
 import { makeStyles, radius, size, useTheme } from '@/constants/theme';
-import { OUTLINE_SIDE } from '@/helpers/outline';
-import { useOutline } from '@/stores/outlines';
 import type { PlanEntry } from '@/stores/plans';
+import { THUMBNAIL_SIDE, useThumbnail } from '@/stores/planThumbnails';
 
 export function PlanPicture({ plan }: { plan: PlanEntry }) {
   const styles = useStyles();
   const { colors, palette, species: speciesColors } = useTheme();
-  const outline = useOutline(plan, useIsFocused());
-  if (!outline?.length) {
+  const thumbnail = useThumbnail(plan, useIsFocused());
+  if (!thumbnail?.length) {
     return (
       <View style={styles.picture}>
         <Icon icon={faTree} size="lg" color={palette.overlay2} />
@@ -21,8 +20,13 @@ export function PlanPicture({ plan }: { plan: PlanEntry }) {
   }
   return (
     <View style={[styles.picture, styles.land]}>
-      <Svg aria-hidden width="100%" height="100%" viewBox={`0 0 ${OUTLINE_SIDE} ${OUTLINE_SIDE}`}>
-        {outline.map(([species, path]) => (
+      <Svg
+        aria-hidden
+        width="100%"
+        height="100%"
+        viewBox={`0 0 ${THUMBNAIL_SIDE} ${THUMBNAIL_SIDE}`}
+      >
+        {thumbnail.map(([species, path]) => (
           <Path
             key={String(species)}
             d={path}

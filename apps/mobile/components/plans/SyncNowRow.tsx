@@ -1,8 +1,8 @@
 import { faArrowsRotate } from '@fortawesome/free-solid-svg-icons/faArrowsRotate';
+import { useNow } from '@/components/kit/hooks';
 import { Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
-import { useNow } from '@/components/kit/useNow';
 import { SYNC_TROUBLE } from '@/constants/syncTrouble';
 import { formatAgo, formatCount } from '@/helpers/format';
 import { replica } from '@/stores/replica';

@@ -6,16 +6,15 @@ import { formatArea } from '@tallmo/domain/figures';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { grouped } from '@tallmo/domain/values';
 import { useMemo } from 'react';
-import { useOpenStandId } from '@/app/useOpenStandId';
-import { useTabShown } from '@/app/useTabShown';
 import { UncheckedStandsNotice } from '@/components/authority/UncheckedStandsNotice';
 import { Button } from '@/components/kit/Button';
-import { EmptyState } from '@/components/kit/EmptyState';
+import { useWide } from '@/components/kit/layout';
 import { List } from '@/components/kit/List';
+import { useOpenStandId, useTabShown } from '@/components/kit/navigation';
 import { Page } from '@/components/kit/Page';
 import { RoundButton } from '@/components/kit/RoundButton';
+import { EmptyState } from '@/components/kit/ScreenStates';
 import { SearchField } from '@/components/kit/SearchField';
-import { useWide } from '@/components/kit/useWide';
 import { SyncBanner } from '@/components/sync/SyncBanner';
 import { EmptyPlanActions } from '@/components/transfer/EmptyPlanActions';
 import { size } from '@/constants/theme';
@@ -33,7 +32,7 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
   const plan = usePlan();
   const openId = useOpenStandId();
   const mayAdd = useMayWrite('stand');
-  const { query, facts, shown, total } = useRegister(useTabShown(besideMap ? 'Map' : 'Stands'));
+  const { query, facts, shown, total } = useRegister(useTabShown());
   const areaHa = useMemo(() => shown.reduce((sum, stand) => sum + stand.areaHa, 0), [shown]);
   const count =
     (shown.length < total ? `${grouped(shown.length)} of ` : '') + formatCount(total, 'stand');

@@ -2,13 +2,13 @@ import type { Stand } from '@tallmo/domain/records/stand';
 import { mainSpecies } from '@tallmo/domain/species';
 import { useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { Swatch } from '@/components/kit/Swatch';
+import { Swatch } from '@/components/kit/Icon';
 import { Table } from '@/components/kit/Table';
 import { Text } from '@/components/kit/Text';
 import { useTheme } from '@/constants/theme';
 import { COLUMNS, type StandSort } from '@/helpers/register/columns';
 import type { StandFacts } from '@/helpers/register/standQuery';
-import { marksOf, StandMarks } from './StandMarks';
+import { badgesOf, StandBadges } from './StandBadges';
 import { TableHead } from './TableHead';
 import { cellStyle, columnsFitting } from './tableLayout';
 
@@ -40,7 +40,7 @@ export function RegisterTable({ stands, facts, sort, onSort, ...table }: Props) 
         >
           {COLUMNS[key].text(stand, facts)}
         </Text>
-        {key === 'number' && <StandMarks compact marks={marksOf(stand.id, facts)} />}
+        {key === 'number' && <StandBadges compact badges={badgesOf(stand.id, facts)} />}
       </View>
     ));
 

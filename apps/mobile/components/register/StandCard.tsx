@@ -12,7 +12,7 @@ import { Touchable } from '@/components/kit/Touchable';
 import { radius, size } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 import { nextOperationText, speciesText } from '@/helpers/register/columns';
-import { marksOf, StandMarks } from './StandMarks';
+import { badgesOf, StandBadges } from './StandBadges';
 import type { StandFacts } from '@/helpers/register/standQuery';
 
 interface Props {
@@ -27,7 +27,7 @@ const unbroken = (quantity: string) => quantity.replace(' ', '\u00a0');
 export function StandCard({ stand, facts, onPress }: Props) {
   const { ageYears, volumeM3Ha } = stand;
   const operation = nextOperationText(stand, facts);
-  const marks = marksOf(stand.id, facts);
+  const badges = badgesOf(stand.id, facts);
   return (
     <Touchable onPress={onPress} style={styles.card}>
       <Card>
@@ -51,9 +51,9 @@ export function StandCard({ stand, facts, onPress }: Props) {
               )}
             </Text>
           </Stack>
-          {(!!operation || marks.length > 0) && (
+          {(!!operation || badges.length > 0) && (
             <Stack row wrap gap="xs">
-              <StandMarks marks={marks} />
+              <StandBadges badges={badges} />
               {!!operation && <Tag label={operation} />}
             </Stack>
           )}

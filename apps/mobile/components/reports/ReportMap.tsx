@@ -5,15 +5,15 @@ import { useMemo } from 'react';
 import { View } from 'react-native';
 import Svg, { G, Path, Text as SvgText } from 'react-native-svg';
 import { Card } from '@/components/kit/Card';
+import { Swatch } from '@/components/kit/Icon';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { Stack } from '@/components/kit/Stack';
-import { Swatch } from '@/components/kit/Swatch';
 import { Text } from '@/components/kit/Text';
-import { mapStroke } from '@/constants/paper';
 import { font } from '@/constants/fonts';
+import { mapStroke } from '@/constants/paper';
 import { useTheme } from '@/constants/theme';
 import { mapKey, sheetTitle, standPaint } from '@/helpers/reports/colors';
-import type { Report } from '@/stores/reports';
+import type { Report } from '@/helpers/reports/html';
 
 /** Up to this many stands, there is room for numbers larger than the printed ones. */
 const FEW_STANDS = 40;

@@ -1,7 +1,6 @@
 import type { ReactNode } from 'react';
-import { ErrorState } from '@/components/kit/ErrorState';
-import { LoadingState } from '@/components/kit/LoadingState';
 import { Notice } from '@/components/kit/Notice';
+import { ErrorState, LoadingState } from '@/components/kit/ScreenStates';
 import type { ServerList } from '@/stores/serverList';
 import { useOffline } from '@/stores/sync';
 

@@ -1,8 +1,7 @@
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import type { Organisation } from '@tallmo/domain/sharing';
 import { useState } from 'react';
-import { Card } from '@/components/kit/Card';
-import { CardLine } from '@/components/kit/CardLine';
+import { Card, CardLine } from '@/components/kit/Card';
 import { SearchField } from '@/components/kit/SearchField';
 import { SwitchRow } from '@/components/kit/SwitchRow';
 import { Text } from '@/components/kit/Text';

@@ -5,7 +5,7 @@ import { Card } from '@/components/kit/Card';
 import { ChoiceChips } from '@/components/kit/ChoiceChips';
 import { choose, confirm } from '@/components/kit/dialog';
 import { Field } from '@/components/kit/Field';
-import { optionsOf } from '@/components/kit/options';
+import { optionsOf } from '@/components/kit/Select';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { planMembers } from '@/services/sharing';

@@ -1,8 +1,7 @@
 import { isFigure, type Field } from '@tallmo/domain/records/field';
-import { CardLine } from '@/components/kit/CardLine';
+import { CardLine } from '@/components/kit/Card';
 import { NumberField } from '@/components/kit/NumberField';
-import { optionsOf } from '@/components/kit/options';
-import { Select } from '@/components/kit/Select';
+import { optionsOf, Select } from '@/components/kit/Select';
 import { TextField } from '@/components/kit/TextField';
 
 interface Props {

@@ -2,8 +2,7 @@ import type { Stand } from '@tallmo/domain/records/stand';
 import { plainWords } from '@tallmo/domain/wording/fields';
 import { useState } from 'react';
 import { Button } from '@/components/kit/Button';
-import { Card } from '@/components/kit/Card';
-import { CardLine } from '@/components/kit/CardLine';
+import { Card, CardLine } from '@/components/kit/Card';
 import { Row } from '@/components/kit/Row';
 
 const SHOWN_AT_FIRST = 4;

@@ -3,17 +3,17 @@ import type { Edit } from '@tallmo/replica';
 import { useState, type ReactNode } from 'react';
 import { Button, type ButtonKind } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
-import { DeleteRow } from '@/components/kit/DeleteRow';
 import { confirmDeletion } from '@/components/kit/dialog';
-import { FieldError } from '@/components/kit/FieldError';
+import { FieldError } from '@/components/kit/Field';
+import { DeleteRow } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { useDiscardGuard } from '@/components/kit/useDiscardGuard';
 import type { RecordForm } from '@/stores/drafts';
-import { RecordGone } from './RecordGone';
 import type { Reading } from './readDraft';
+import { RecordGone } from './RecordGone';
 
 interface Props<E extends Entity, Draft> {
   entity: E;

@@ -1,6 +1,6 @@
 import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { kindOf, type Entity } from '@tallmo/domain/records/kinds';
-import { EmptyState } from '@/components/kit/EmptyState';
+import { EmptyState } from '@/components/kit/ScreenStates';
 
 export function RecordGone({ entity }: { entity: Entity }) {
   return (

@@ -1,12 +1,11 @@
 import { mixTotal, SPECIES, SPECIES_LABELS, type SpeciesMix } from '@tallmo/domain/species';
 import { withRemainder } from '@tallmo/domain/standEdits';
-import { Card } from '@/components/kit/Card';
-import { CardLine } from '@/components/kit/CardLine';
+import { Card, CardLine } from '@/components/kit/Card';
 import { Chip } from '@/components/kit/Chip';
-import { FieldError } from '@/components/kit/FieldError';
+import { FieldError } from '@/components/kit/Field';
+import { Swatch } from '@/components/kit/Icon';
 import { Stack } from '@/components/kit/Stack';
 import { Stepper } from '@/components/kit/Stepper';
-import { Swatch } from '@/components/kit/Swatch';
 import { SwitchRow } from '@/components/kit/SwitchRow';
 import { Text } from '@/components/kit/Text';
 import { useTheme } from '@/constants/theme';

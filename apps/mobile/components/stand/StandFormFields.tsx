@@ -6,8 +6,7 @@ import {
   type PlainField,
 } from '@tallmo/domain/records/stand';
 import { useMemo } from 'react';
-import { Card } from '@/components/kit/Card';
-import { CardLine } from '@/components/kit/CardLine';
+import { Card, CardLine } from '@/components/kit/Card';
 import { TextField } from '@/components/kit/TextField';
 import type { RecordForm } from '@/stores/drafts';
 import { useRecords } from '@/stores/plan';

@@ -10,8 +10,7 @@ import {
   useLeftDrafts,
 } from '@/components/sync/leftDrafts';
 import { formatCount } from '@/helpers/format';
-import { standIdOf } from '@/stores/sync';
-import { useHeldUp } from '@/stores/unsent';
+import { standIdOf, useHeldUp } from '@/stores/sync';
 
 /** This stand's work that has not reached the server, each with the way to it. */
 export function StandNotices({ standId }: { standId: string }) {

@@ -1,6 +1,6 @@
 import { Stack } from '@/components/kit/Stack';
 import { Tag } from '@/components/kit/Tag';
-import { useHeldUp } from '@/stores/unsent';
+import { useHeldUp } from '@/stores/sync';
 import { CHANGE_STATES } from './changeStates';
 
 /** A tag for a record with a change that the server doesn't have. */

@@ -1,15 +1,15 @@
 import { useValue } from '@legendapp/state/react';
 import { recordName } from '@tallmo/domain/wording/changes';
 import type { KeptDraft } from '@tallmo/replica';
-import { navigationRef, showPlans } from '@/app/navigation';
-import { errand$ } from '@/components/notes/mapErrand';
+import { navigationRef, showPlans } from '@/components/kit/navigation';
+import { mapRequest$ } from '@/components/notes/mapRequest';
 import { openForms$, routeOfForm, useDrafts } from '@/stores/drafts';
 import { planView$ } from '@/stores/plan';
 
-/** The drafts whose form is neither open nor away on an errand to the map. */
+/** The drafts whose form is neither open nor away at the map. */
 export function useLeftDrafts(): KeptDraft[] {
   const open = useValue(openForms$.get);
-  const away = useValue(() => errand$.get()?.formKey);
+  const away = useValue(() => mapRequest$.get()?.formKey);
   return useDrafts().filter(({ key }) => !open.includes(key) && key !== away);
 }
 

@@ -1,7 +1,7 @@
 import { observe } from '@legendapp/state';
 import { useEffect } from 'react';
-import { navigationRef, type Routes } from '@/app/navigation';
 import { questions$ } from '@/components/kit/dialog';
+import { navigationRef, type Routes } from '@/components/kit/navigation';
 import { pause } from '@/helpers/pause';
 import { conflictSeqs, followConflicts } from '@/stores/conflicts';
 import { openForms$ } from '@/stores/drafts';

@@ -5,11 +5,10 @@ import {
 } from '@tallmo/domain/transfer/importFields';
 import type { ColumnChoice, MatchedFile } from '@tallmo/domain/transfer/wire';
 import { Fragment, useState } from 'react';
-import { Card } from '@/components/kit/Card';
-import { CardLine } from '@/components/kit/CardLine';
+import { Card, CardLine } from '@/components/kit/Card';
 import { ChoiceChips } from '@/components/kit/ChoiceChips';
-import { optionsOf } from '@/components/kit/options';
 import { Row } from '@/components/kit/Row';
+import { optionsOf } from '@/components/kit/Select';
 
 const LABELS = { ...IMPORT_FIELD_LABELS, other: 'Kept as it is' };
 type Use = keyof typeof LABELS;

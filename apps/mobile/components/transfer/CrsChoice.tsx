@@ -1,8 +1,7 @@
 import { faGlobe } from '@fortawesome/free-solid-svg-icons/faGlobe';
 import { useState } from 'react';
 import { Button } from '@/components/kit/Button';
-import { Card } from '@/components/kit/Card';
-import { CardLine } from '@/components/kit/CardLine';
+import { Card, CardLine } from '@/components/kit/Card';
 import { RadioRows } from '@/components/kit/RadioRows';
 import { Row } from '@/components/kit/Row';
 import { Stack } from '@/components/kit/Stack';

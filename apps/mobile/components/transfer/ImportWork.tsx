@@ -1,6 +1,6 @@
 import { formatNumber } from '@tallmo/domain/figures';
-import { LoadingState } from '@/components/kit/LoadingState';
 import { ProgressBar } from '@/components/kit/ProgressBar';
+import { LoadingState } from '@/components/kit/ScreenStates';
 import type { ImportProgress } from '@/services/importFiles';
 import { useRecords } from '@/stores/plan';
 

@@ -2,8 +2,7 @@ import { faFileExport } from '@fortawesome/free-solid-svg-icons/faFileExport';
 import { faFileImport } from '@fortawesome/free-solid-svg-icons/faFileImport';
 import { useNavigation } from '@react-navigation/native';
 import { Row } from '@/components/kit/Row';
-import { useMayWrite } from '@/stores/plan';
-import { useHasStands } from './useHasStands';
+import { useHasStands, useMayWrite } from '@/stores/plan';
 
 export function TransferRows() {
   const { navigate } = useNavigation();

@@ -7,7 +7,8 @@ import {
   speciesClassOf,
   type SpeciesClass,
 } from '@tallmo/domain/standClasses';
-import type { UnsentState } from '@/stores/sync';
+
+export type UnsentState = 'waiting' | 'conflict' | 'failed';
 
 /** What the register knows of the stands beyond their own records, by stand id. */
 export interface StandFacts {

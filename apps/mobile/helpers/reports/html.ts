@@ -1,13 +1,22 @@
-import type { MapDrawing } from '@tallmo/domain/reports/mapDrawing';
+import type { MapDrawing, sheetDrawer } from '@tallmo/domain/reports/mapDrawing';
 import { SHEET } from '@tallmo/domain/reports/mapSheets';
-import type { Column, Line, Table } from '@tallmo/domain/reports/report';
+import type { Column, Line, ReportBody, Table } from '@tallmo/domain/reports/report';
 import { sumOf } from '@tallmo/domain/lists';
 import text from 'escape-html';
 import { mapStroke, PAPER } from '@/constants/paper';
 import { themes } from '@/constants/theme';
-import type { Report } from '@/stores/reports';
 import { barColor, mapKey, sheetTitle, standPaint } from './colors';
 import { paginate, textHeight, type Piece } from './pages';
+
+export interface Report extends ReportBody {
+  title: string;
+  planName: string;
+  /** The plan and the date. */
+  subtitle: string;
+  /** Whether unsent changes are included. */
+  standing: string;
+  drawSheet: ReturnType<typeof sheetDrawer>;
+}
 
 const theme = themes.light;
 const { colors } = theme;

@@ -2,7 +2,7 @@ import { observe } from '@legendapp/state';
 import { coalesce } from '@tallmo/replica';
 import { useEffect } from 'react';
 import { AppState } from 'react-native';
-import { navigationRef } from '@/app/navigation';
+import { navigationRef } from '@/components/kit/navigation';
 import { toast } from '@/components/kit/toast';
 import { newsWords } from '@/helpers/authorityWords';
 import { planView$, usePlanView } from '../plan';

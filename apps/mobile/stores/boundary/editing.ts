@@ -1,10 +1,9 @@
-import { observe } from '@legendapp/state';
 import type { Handle } from '@tallmo/domain/drawing/handles';
 import type { Corner, Outline, RingPlace } from '@tallmo/domain/drawing/outline';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { drafts$, routeOfForm } from '../drafts';
 import { startTool, stopTool } from '../map/tools';
-import { planView$ } from '../plan';
+import { planState } from '../scope';
 import { snapshot } from '../snapshot';
 
 export const BOUNDARY_TOOL = 'boundary';
@@ -29,7 +28,7 @@ export interface EditorOnMap {
   press(handle: Handle): void;
 }
 
-export const boundaryTarget$ = snapshot<BoundaryTarget | undefined>(undefined);
+export const boundaryTarget$ = planState<BoundaryTarget | undefined>(undefined);
 export const editorOnMap$ = snapshot<EditorOnMap | undefined>(undefined);
 
 export function startBoundary(target: BoundaryTarget): void {
@@ -51,5 +50,3 @@ export function resumeBoundary(planId: string): void {
     .find(({ name }) => name === BOUNDARY_ROUTE);
   if (left && !boundaryTarget$.peek()) startBoundary(left.params ?? {});
 }
-
-observe(planView$.get, () => boundaryTarget$.set(undefined));

@@ -6,6 +6,7 @@ import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { useEffect } from 'react';
 import { watchFixes } from '@/services/location/sensors';
 import { planView$ } from '../plan';
+import type { Store } from '../scope';
 import { snapshot } from '../snapshot';
 import { access$, useInForeground } from './locationAccess';
 
@@ -38,16 +39,20 @@ function take(fix: Fix) {
   if (fix.accM >= 0) show(fix);
 }
 
-observe((effect) => {
-  if (!watching$.get()) return;
+function startGps() {
   const held = latest$.peek();
   if (held) show(held);
   const stop = watchFixes(take, () => noSignal$.set(true));
-  effect.onCleanup = () => {
+  return () => {
     stop();
     clearTimeout(ageing);
   };
-});
+}
+
+export const positionStore: Store = {
+  account: ({ own }) =>
+    own(observe((effect) => void (effect.onCleanup = watching$.get() ? startGps() : undefined))),
+};
 
 /** The GPS runs only while something on screen calls this with true. A track has its own. */
 export function useGps(needed: boolean): void {

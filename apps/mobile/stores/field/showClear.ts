@@ -3,6 +3,7 @@ import type { Box } from '@tallmo/domain/geo/geometry';
 import { size, space } from '@/constants/theme';
 import { camera, covered$ } from '../map/camera';
 import { toolTapped } from '../map/tools';
+import type { Store } from '../scope';
 
 /** Long enough for a slow phone to draw and measure a panel. */
 const SETTLES_MS = 2_000;
@@ -26,11 +27,15 @@ export function showClear(box: Box, maxZoom?: number): void {
   fit();
 }
 
-observe(covered$.get, () => {
-  if (held && Date.now() < held.until) held.fit();
-});
-
 // Once the user is at work, the map must not move under the finger.
 const letGo = () => void (held = undefined);
-camera.onUserMove(letGo);
-toolTapped.listen(letGo);
+
+export const showClearStore: Store = {
+  plan: ({ own }) =>
+    own(
+      observe(covered$.get, () => held && Date.now() < held.until && held.fit()),
+      camera.onUserMove(letGo),
+      toolTapped.listen(letGo),
+      letGo,
+    ),
+};

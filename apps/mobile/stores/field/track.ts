@@ -1,42 +1,33 @@
-import { observable, observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import type { Fix } from '@tallmo/domain/field/fix';
 import { newRecording, withStatus, type Recording } from '@tallmo/domain/field/recording';
 import { coalesce } from '@tallmo/replica';
 import { errorMessage } from '@/services/httpClient';
 import { askToNotify, startTrackUpdates, stopTrackUpdates } from '@/services/location/trackUpdates';
-import { addAccountPart } from '../account';
 import { planView$, recordRef } from '../plan';
-import { followSession, replica, replica$ } from '../replica';
-import { restoreSession, session$ } from '../session';
-import { snapshot } from '../snapshot';
+import { replica, signedIn } from '../replica';
+import { accountState, type Store } from '../scope';
+import { session$ } from '../session';
 import { access$, askForLocation, inForeground } from './locationAccess';
 import { openRecorder, type LiveTrack, type Recorder } from './recorder';
 
 /** The track that is being recorded or waits to be saved. Undefined until the disk has answered. */
-export const track$ = snapshot<LiveTrack | null | undefined>(undefined);
+export const track$ = accountState<LiveTrack | null | undefined>(undefined);
 
 /** Why points are not being stored just now. */
-export const trackFault$ = observable<string | undefined>(undefined);
+export const trackFault$ = accountState<string | undefined>(undefined);
 
 export const useTrack = () => useValue(track$.get);
 export const useTrackStatus = () => useValue(() => track$.get()?.recording.status);
 
-let openedRecorder: Recorder | undefined;
+const recorder$ = accountState<Recorder | undefined>(undefined);
+const recorder = () => signedIn(recorder$.peek());
 
-observe(replica$.get, ({ value: open }) => {
-  track$.set(undefined);
-  trackFault$.set(undefined);
-  openedRecorder =
-    open && openRecorder(open, (track) => open === replica$.peek() && track$.set(track));
-});
-
-function recorder(): Recorder {
-  if (!openedRecorder) throw new Error('Sign in to continue.');
-  return openedRecorder;
-}
-
-addAccountPart({ countUnsent: async () => ((await openedRecorder?.read()) ? 1 : 0) });
+export const trackStore: Store = {
+  account: ({ replica, hasEnded }) =>
+    recorder$.set(openRecorder(replica, (track) => hasEnded() || track$.set(track))),
+  countUnsent: async () => ((await recorder().read()) ? 1 : 0),
+};
 
 /** Starts or stops the track's GPS, to match the track. */
 export const steerTrackGps = coalesce(async () => {
@@ -49,20 +40,10 @@ export const steerTrackGps = coalesce(async () => {
   );
 });
 
-// The stored session is read only in an app that has had none, or a late batch could undo a sign-out.
-let sessionKnown: Promise<void> | undefined;
-
-session$.onChange(({ value }) => {
-  sessionKnown ??= Promise.resolve();
-  if (!value) void steerTrackGps();
-});
-
 /** Takes the track's fixes, also when the system has started the app with no screen. */
 export async function recordFixes(fixes: Fix[]): Promise<void> {
-  await (sessionKnown ??= restoreSession());
-  await followSession();
   try {
-    await openedRecorder?.add(fixes);
+    await recorder$.peek()?.add(fixes);
     trackFault$.set(undefined);
   } catch (error) {
     trackFault$.set(errorMessage(error));

@@ -9,9 +9,9 @@ import {
   type Viewport,
 } from '@tallmo/domain/maps/viewport';
 import { Signal } from '@tallmo/replica';
-import type { Canvas } from '@/components/map/canvas';
 import { CAMERA_MS, HOME_VIEW, mapZoom } from '@/constants/map';
 import { space } from '@/constants/theme';
+import type { Canvas } from '@/helpers/mapStyle';
 import { snapshot } from '../snapshot';
 
 /** What the map shows. It changes with every frame of a move. */

@@ -1,12 +1,12 @@
-import { observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import type { BasemapChoice } from '@tallmo/domain/maps/basemaps';
 import type { CameraView } from '@tallmo/domain/maps/viewport';
 import type { MapTheme } from '@/constants/mapThemes';
+import { forgetMapAddress, signTileRequests } from '@/services/mapResources';
 import { areas$ } from '../offline/areas';
 import { planView$ } from '../plan';
 import { replica } from '../replica';
-import { snapshot } from '../snapshot';
+import { planState, type Store } from '../scope';
 import { basemaps$ } from './basemaps';
 
 interface MapChoices {
@@ -22,14 +22,19 @@ const shelfOf = (planId: string) => replica().planShelf<MapChoices>(planId);
 const ignore = () => undefined;
 
 /** How the open plan's map was left. Undefined until that has been read. */
-export const choices$ = snapshot<MapChoices | undefined>(undefined);
+export const choices$ = planState<MapChoices | undefined>(undefined);
 
-observe(planView$.get, async ({ value: view }) => {
-  choices$.set(undefined);
-  if (!view) return;
-  const stored = await shelfOf(view.planId).get(KEY).catch(ignore);
-  if (view === planView$.peek()) choices$.set(stored ?? {});
-});
+export const mapStore: Store = {
+  account({ session, own }) {
+    signTileRequests(session.token);
+    own(() => signTileRequests(undefined));
+  },
+  async plan({ view, own, hasEnded }) {
+    own(forgetMapAddress);
+    const stored = await shelfOf(view.planId).get(KEY).catch(ignore);
+    if (!hasEnded()) choices$.set(stored ?? {});
+  },
+};
 
 export function rememberForMap(change: MapChoices): void {
   const [view, earlier] = [planView$.peek(), choices$.peek()];

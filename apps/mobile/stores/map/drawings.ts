@@ -1,5 +1,5 @@
 import { useLayoutEffect } from 'react';
-import type { Drawing } from '@/components/map/mapStyle';
+import type { Drawing } from '@/helpers/mapStyle';
 import { snapshot } from '../snapshot';
 
 /** All that is on the map. Within a level, what came later lies on top. */

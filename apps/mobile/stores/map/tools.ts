@@ -1,12 +1,10 @@
-import { observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { Signal } from '@tallmo/replica';
-import { planView$ } from '../plan';
-import { snapshot } from '../snapshot';
+import { planState } from '../scope';
 
 // A tool that is interrupted by another waits beneath it, so that its work is not lost.
-const started$ = snapshot<readonly string[]>([]);
+const started$ = planState<readonly string[]>([]);
 
 const without = (name: string) => started$.peek().filter((other) => other !== name);
 
@@ -18,5 +16,3 @@ export const activeTool = () => started$.get().at(-1);
 export const useActiveTool = () => useValue(activeTool);
 
 export const toolTapped = new Signal<LonLat>();
-
-observe(planView$.get, () => started$.set([]));

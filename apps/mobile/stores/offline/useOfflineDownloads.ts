@@ -3,11 +3,11 @@ import { useValue } from '@legendapp/state/react';
 import { coalesce, type Replica } from '@tallmo/replica';
 import { useEffect } from 'react';
 import { files } from '@/services/files';
-import { addAccountPart } from '../account';
 import { loadBasemaps, refreshBasemaps } from '../map/basemaps';
 import { planView$ } from '../plan';
 import { plans$ } from '../plans';
 import { replica$ } from '../replica';
+import type { Store } from '../scope';
 import { syncStatus$ } from '../sync';
 import { onReshaped } from '../wholePulls';
 import { areaOf, areas$, loadAreas, tilesFolder } from './areas';
@@ -17,7 +17,7 @@ import { planOf } from './quote';
 import { running$ } from './runDownload';
 import { countStandsOutside } from './standsOutside';
 
-addAccountPart({ erase: (userId) => files.remove(tilesFolder(userId)) });
+export const offlineStore: Store = { erase: (userId) => files.remove(tilesFolder(userId)) };
 
 // Each of these checks is made again at the next occasion.
 const ignore = () => undefined;

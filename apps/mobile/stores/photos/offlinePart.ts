@@ -1,10 +1,9 @@
-import { observe } from '@legendapp/state';
 import { PHOTO_SIZES } from '@tallmo/domain/notes/photos';
 import { sumOf } from '@tallmo/domain/lists';
 import { photoFile, retryDelayMs } from '@tallmo/replica';
 import { files } from '@/services/files';
 import type { OfflinePart } from '../offline/offlinePart';
-import { replica$ } from '../replica';
+import { accountScope$ } from '../scope';
 import { inPhotoFolder, photos, planPhotosChanged } from './photos';
 
 const USUAL_BYTES = { full: 500_000, thumbnail: 30_000 };
@@ -17,7 +16,7 @@ function stopAwaiting(planId: string) {
   awaited.delete(planId);
 }
 
-observe(replica$.get, () => [...awaited.keys()].forEach(stopAwaiting));
+const stopAwaitingAll = () => [...awaited.keys()].forEach(stopAwaiting);
 
 async function survey(planId: string) {
   const keys = await (await photos()).keysOf(planId);
@@ -57,6 +56,7 @@ function awaitPhotos(planId: string, keys: Set<string>, round = 1) {
     if (left.size < keys.size) planPhotosChanged.send(planId);
   }, retryDelayMs(round));
   awaited.set(planId, { keys, timer });
+  accountScope$.peek()?.own(stopAwaitingAll);
 }
 
 export const offlinePart: OfflinePart = {

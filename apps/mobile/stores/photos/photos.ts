@@ -1,50 +1,55 @@
-import { observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import { PHOTO_EDGES, PHOTO_SIZES } from '@tallmo/domain/notes/photos';
 import { photoPath, Signal, STORAGE_FULL, type Photos, type UnsentPhoto } from '@tallmo/replica';
+import { AppState } from 'react-native';
 import { files } from '@/services/files';
 import { photoFolder, photoPorts } from '@/services/photos/ports';
 import type { Crop } from '@/services/photos/shrinking';
 import { storeShrunk } from '@/services/photos/storeShrunk';
-import { addAccountPart } from '../account';
 import { recordRef } from '../plan';
-import { replica, replica$ } from '../replica';
-import { session$ } from '../session';
-import { snapshot } from '../snapshot';
+import { replica, signedIn } from '../replica';
+import { accountState, type Store } from '../scope';
 
 /** Room for a photo, and for the note that is to name it. */
 const ROOM_BYTES = 5_000_000;
 
-const unsent$ = snapshot<readonly UnsentPhoto[]>([]);
+const unsent$ = accountState<readonly UnsentPhoto[]>([]);
 
 /** Gives the id of a plan whose notes may name other photos than before. */
 export const planPhotosChanged = new Signal<string>();
 
-let opening: Promise<Photos> | undefined;
+const opening$ = accountState<Promise<Photos> | undefined>(undefined);
 
-async function open(): Promise<Photos> {
-  const account = replica();
-  const opened = await account.openPhotos(photoPorts(account.userId, session$.peek()?.token ?? ''));
-  const publish = () => account === replica$.peek() && unsent$.set(opened.unsent());
-  opened.on.unsent(publish);
-  opened.on.plan((planId) => planPhotosChanged.send(planId));
-  publish();
-  return opened;
-}
+/** The signed-in account's photos. */
+export const photos = async () => signedIn(opening$.peek());
 
-/** The signed-in account's photos. Their queue runs from the first call until it signs out. */
-export const photos = () => (opening ??= open());
-
-observe(replica$.get, () => {
-  opening?.then((opened) => opened.close()).catch(() => {});
-  opening = undefined;
-  unsent$.set([]);
-});
-
-addAccountPart({
-  countUnsent: async () => (replica$.peek() ? (await photos()).unsent().length : 0),
+/** Runs the photo queue, and gives it a fresh try whenever the app returns to the screen. */
+export const photoStore: Store = {
+  account({ replica, session, own, hasEnded }) {
+    const opening = replica.openPhotos(photoPorts(replica.userId, session.token));
+    opening$.set(opening);
+    function start(opened: Photos) {
+      const publish = () => unsent$.set(opened.unsent());
+      const returning = AppState.addEventListener('change', (state) => {
+        if (state === 'active') void opened.sendNow();
+      });
+      own(
+        () => opened.close(),
+        () => returning.remove(),
+        opened.on.unsent(publish),
+        opened.on.plan((planId) => planPhotosChanged.send(planId)),
+      );
+      if (hasEnded()) return;
+      publish();
+      void opened.sendNow();
+    }
+    opening.then(start, (error: unknown) => {
+      if (!hasEnded()) console.error("Photos can't be read on this device", error);
+    });
+  },
+  countUnsent: async () => (await photos()).unsent().length,
   erase: (userId) => files.remove(photoFolder(userId)),
-});
+};
 
 /** From a path that `photos()` gives to one that `files` takes. */
 export const inPhotoFolder = (path: string) => `${photoFolder(replica().userId)}/${path}`;

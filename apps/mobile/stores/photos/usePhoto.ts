@@ -1,7 +1,6 @@
 import type { PhotoSize } from '@tallmo/domain/notes/photos';
 import { nextLookMs } from '@tallmo/replica';
 import { useEffect, useState } from 'react';
-import { useTabShown } from '@/components/field/useTabShown';
 import { files } from '@/services/files';
 import { useInForeground } from '../field/locationAccess';
 import { usePlanView } from '../plan';
@@ -19,10 +18,9 @@ async function look(planId: string, key: string, size: PhotoSize, isWanted: () =
 }
 
 /** A picture of the open plan. One that is not on the device is asked for while it is in view. */
-export function usePhoto(key: string, size: PhotoSize): ShownPhoto {
+export function usePhoto(key: string, size: PhotoSize, screenShown: boolean): ShownPhoto {
   const planId = usePlanView()?.planId;
   const offline = useOffline();
-  const screenShown = useTabShown();
   const inView = useInForeground() && screenShown;
   const wanted = `${key} ${size}`;
   const [latest, setLatest] = useState<{ wanted: string; found: Found }>();

@@ -2,12 +2,13 @@ import type { Role } from '@tallmo/domain/roles';
 import type { FeedEntry } from '@tallmo/domain/sync/wire';
 import { act, cleanup, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
 import { App } from '@/app/App';
-import { navigationRef, type Routes, type Tab } from '@/app/navigation';
+import { followSession, startScopes } from '@/app/scopes';
 import { questions$ } from '@/components/kit/dialog';
+import { navigationRef, type Routes, type Tab } from '@/components/kit/navigation';
 import { toast$ } from '@/components/kit/toast';
 import { deleteDatabase } from '@/services/database';
-import { followSession, replica } from '@/stores/replica';
-import { session$ } from '@/stores/session';
+import { replica } from '@/stores/replica';
+import { setSession } from '@/stores/session';
 import { listedPlan, PLAN_ID, RECORDS, USERS } from './northLot';
 import { blankServer, server } from './server';
 
@@ -19,9 +20,11 @@ interface Options {
   downloaded?: boolean;
 }
 
+beforeAll(startScopes);
+
 afterEach(async () => {
   cleanup();
-  session$.set(null);
+  setSession(null);
   await followSession();
   for (const { id } of Object.values(USERS)) await deleteDatabase(id);
   questions$.set([]);
@@ -34,7 +37,7 @@ export async function renderApp({ role = 'owner', records = [], downloaded = tru
     plans: [listedPlan(role)],
     feed: [...RECORDS, ...records],
   });
-  session$.set({ token: role, user: { ...USERS[role] } });
+  setSession({ token: role, user: { ...USERS[role] } });
   await followSession();
   await replica().syncNow();
   if (downloaded) await replica().download(PLAN_ID);

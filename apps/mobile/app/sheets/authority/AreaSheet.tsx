@@ -1,13 +1,12 @@
 import { faLayerGroup } from '@fortawesome/free-solid-svg-icons/faLayerGroup';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { standAt } from '@tallmo/domain/field/wayfinding';
-import type { ScreenProps } from '@/app/navigation';
 import { AreaFacts } from '@/components/authority/AreaFacts';
 import { Footnote } from '@/components/authority/Footnote';
 import { Button } from '@/components/kit/Button';
-import { EmptyState } from '@/components/kit/EmptyState';
-import { LoadingState } from '@/components/kit/LoadingState';
-import { Section } from '@/components/kit/Section';
+import { Section } from '@/components/kit/Card';
+import type { ScreenProps } from '@/components/kit/navigation';
+import { EmptyState, LoadingState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { attributions } from '@/helpers/authorityWords';
 import { useAreas } from '@/stores/authority/areas';

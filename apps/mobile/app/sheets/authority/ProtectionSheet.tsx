@@ -1,15 +1,14 @@
 import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { overlapWords } from '@tallmo/domain/authority/protection';
-import type { ScreenProps } from '@/app/navigation';
 import { CheckAgain } from '@/components/authority/CheckAgain';
 import { Footnote } from '@/components/authority/Footnote';
 import { HatchSwatch } from '@/components/authority/HatchSwatch';
 import { Button } from '@/components/kit/Button';
-import { Card } from '@/components/kit/Card';
-import { CardLine } from '@/components/kit/CardLine';
-import { EmptyState } from '@/components/kit/EmptyState';
+import { Card, CardLine } from '@/components/kit/Card';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
+import { EmptyState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';

@@ -1,10 +1,10 @@
 import type { LonLat } from '@tallmo/domain/geo/geometry';
-import type { SheetScreens } from '@/app/navigation';
+import type { SheetScreens } from '@/components/kit/navigation';
 import { AreaSheet } from './AreaSheet';
 import { NewsSheet } from './NewsSheet';
 import { ProtectionSheet } from './ProtectionSheet';
 
-declare module '@/app/navigation' {
+declare module '@/components/kit/navigation' {
   interface Routes {
     /** `point` is where the map was tapped. */
     AuthorityArea: { areaIds: string[]; point?: LonLat };

@@ -15,7 +15,7 @@ import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';
-import { FieldError } from '@/components/kit/FieldError';
+import { FieldError } from '@/components/kit/Field';
 import { Figures } from '@/components/kit/Figures';
 import { Notice } from '@/components/kit/Notice';
 import { Sheet } from '@/components/kit/Sheet';

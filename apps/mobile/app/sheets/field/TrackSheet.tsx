@@ -5,20 +5,19 @@ import type { Recording } from '@tallmo/domain/field/recording';
 import { grouped } from '@tallmo/domain/values';
 import dayjs from 'dayjs';
 import { useState } from 'react';
-import { showTab } from '@/app/navigation';
 import { AllTheTimeOffer } from '@/components/field/AllTheTimeOffer';
 import { LocationOff } from '@/components/field/LocationOff';
 import { SavedTracks } from '@/components/field/SavedTracks';
 import { useTrackControls } from '@/components/field/useTrackControls';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
-import { FieldError } from '@/components/kit/FieldError';
+import { FieldError } from '@/components/kit/Field';
 import { Figures } from '@/components/kit/Figures';
+import { showTab, useCloseWhen } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';
-import { useCloseWhen } from '@/components/kit/useCloseWhen';
 import { RECORDS_IN_BACKGROUND } from '@/services/location/trackUpdates';
 import { useAccess } from '@/stores/field/locationAccess';
 import { following$ } from '@/stores/field/mapState';
@@ -91,7 +90,7 @@ function RunningTrack({ recording }: { recording: Recording }) {
             { label: 'Points', value: grouped(recording.pointCount) },
           ]}
         />
-        <FieldError message={useValue(trackFault$)} />
+        <FieldError message={useValue(trackFault$.get)} />
       </Card>
       <Permissions />
       <SavedTracks />

@@ -1,10 +1,10 @@
 import type { LonLat } from '@tallmo/domain/geo/geometry';
-import type { SheetScreens } from '@/app/navigation';
+import type { SheetScreens } from '@/components/kit/navigation';
 import { SamplePlotSheet } from './SamplePlotSheet';
 import { SavedTrackSheet } from './SavedTrackSheet';
 import { TrackSheet } from './TrackSheet';
 
-declare module '@/app/navigation' {
+declare module '@/components/kit/navigation' {
   interface Routes {
     Track: undefined;
     SavedTrack: { trackId: string };

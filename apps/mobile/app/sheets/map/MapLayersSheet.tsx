@@ -1,9 +1,8 @@
 import { AuthorityToggles } from '@/components/authority/AuthorityToggles';
 import { SavedTracks } from '@/components/field/SavedTracks';
-import { Card } from '@/components/kit/Card';
+import { Card, Section } from '@/components/kit/Card';
 import { ChoiceChips } from '@/components/kit/ChoiceChips';
-import { optionsOf } from '@/components/kit/options';
-import { Section } from '@/components/kit/Section';
+import { optionsOf } from '@/components/kit/Select';
 import { Sheet } from '@/components/kit/Sheet';
 import { BasemapPicker } from '@/components/map/BasemapPicker';
 import { MAP_THEME_LABELS } from '@/constants/mapThemes';

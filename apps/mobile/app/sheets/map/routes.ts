@@ -1,7 +1,7 @@
-import type { SheetScreens } from '@/app/navigation';
+import type { SheetScreens } from '@/components/kit/navigation';
 import { MapLayersSheet } from './MapLayersSheet';
 
-declare module '@/app/navigation' {
+declare module '@/components/kit/navigation' {
   interface Routes {
     MapLayers: undefined;
   }

@@ -3,16 +3,15 @@ import { LIMITS } from '@tallmo/domain/limits';
 import { noteKind } from '@tallmo/domain/records/note';
 import { grouped } from '@tallmo/domain/values';
 import { useEffect, useEffectEvent, useLayoutEffect } from 'react';
-import type { ScreenProps } from '@/app/navigation';
-import { Card } from '@/components/kit/Card';
-import { CardLine } from '@/components/kit/CardLine';
+import { Card, CardLine } from '@/components/kit/Card';
 import { DateField } from '@/components/kit/DateField';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { SwitchRow } from '@/components/kit/SwitchRow';
 import { TextField } from '@/components/kit/TextField';
 import { MapFields } from '@/components/notes/MapFields';
+import { useLeaveForMap } from '@/components/notes/mapRequest';
 import { noteDraftOf, openNoteForm$, readNote } from '@/components/notes/noteDraft';
 import { PhotosField } from '@/components/notes/PhotosField';
-import { useErrands } from '@/components/notes/useErrands';
 import { usePhotoAdding } from '@/components/notes/usePhotoAdding';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { useRecordForm } from '@/stores/drafts';
@@ -32,7 +31,7 @@ export function NoteEditorSheet({ route }: ScreenProps<'NoteEditor'>) {
   useLayoutEffect(() => takeHandedOver(), [isOpen]);
 
   const adding = usePhotoAdding(form);
-  const errands = useErrands(form);
+  const toMap = useLeaveForMap(form);
 
   useLayoutEffect(() => void openNoteForm$.set(form));
   useEffect(() => () => void openNoteForm$.set(undefined), []);
@@ -40,11 +39,11 @@ export function NoteEditorSheet({ route }: ScreenProps<'NoteEditor'>) {
   return (
     <RecordFormSheet
       full
-      atEnd={errands.returned}
+      atEnd={toMap.returned}
       entity="note"
       title={noteId ? 'Edit note' : 'New note'}
       // On its way to the map, the draft is kept, so there is nothing to ask about.
-      form={form && errands.leaving ? { ...form, dirty: false } : state}
+      form={form && toMap.leaving ? { ...form, dirty: false } : state}
       read={(open) => {
         const { fields, errors } = readNote(open);
         return {
@@ -75,7 +74,7 @@ export function NoteEditorSheet({ route }: ScreenProps<'NoteEditor'>) {
               />
             </Card>
             <PhotosField form={open} adding={adding} />
-            <MapFields form={open} disabled={adding.busy} onErrand={errands.leaveFor} />
+            <MapFields form={open} disabled={adding.busy} onMapRequest={toMap.leaveFor} />
             <Card rows>
               <SwitchRow
                 icon={faFlag}

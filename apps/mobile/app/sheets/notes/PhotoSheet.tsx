@@ -1,8 +1,7 @@
-import type { ScreenProps } from '@/app/navigation';
 import { Button } from '@/components/kit/Button';
-import { EmptyState } from '@/components/kit/EmptyState';
-import { LoadingState } from '@/components/kit/LoadingState';
+import { useTabShown, type ScreenProps } from '@/components/kit/navigation';
 import { Notice } from '@/components/kit/Notice';
+import { EmptyState, LoadingState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { ABSENCES, PhotoView } from '@/components/notes/PhotoView';
@@ -12,8 +11,8 @@ import { usePhoto } from '@/stores/photos/usePhoto';
 export function PhotoSheet({ route, navigation }: ScreenProps<'NotePhoto'>) {
   const { keys, index } = route.params;
   const key = keys[index] ?? '';
-  const full = usePhoto(key, 'full');
-  const thumbnail = usePhoto(key, 'thumbnail');
+  const full = usePhoto(key, 'full', useTabShown());
+  const thumbnail = usePhoto(key, 'thumbnail', useTabShown());
   const isPreview = typeof full === 'string' && typeof thumbnail === 'object';
   const shown = isPreview ? thumbnail : full;
   const title = keys.length > 1 ? `Photo ${index + 1} of ${keys.length}` : 'Photo';

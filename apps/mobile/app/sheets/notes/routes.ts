@@ -1,12 +1,12 @@
 import type { Shape } from '@tallmo/domain/geo/geometry';
-import type { SheetScreens } from '@/app/navigation';
+import type { SheetScreens } from '@/components/kit/navigation';
 import { NoteAsCommentSheet, NoteAsOperationSheet } from './MoveNoteSheets';
 import { NoteEditorSheet } from './NoteEditorSheet';
 import { NoteSheet } from './NoteSheet';
 import { PhotoSheet } from './PhotoSheet';
 import { SketchSheet } from './SketchSheet';
 
-declare module '@/app/navigation' {
+declare module '@/components/kit/navigation' {
   interface Routes {
     Note: { noteId: string };
     /** Without a `noteId`, a new note, which may start with a place and a title. */

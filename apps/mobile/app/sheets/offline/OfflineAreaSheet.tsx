@@ -1,10 +1,10 @@
 import { faCloudArrowDown } from '@fortawesome/free-solid-svg-icons/faCloudArrowDown';
 import { useNavigation } from '@react-navigation/native';
-import type { ScreenProps } from '@/app/navigation';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';
-import { EmptyState } from '@/components/kit/EmptyState';
+import type { ScreenProps } from '@/components/kit/navigation';
+import { EmptyState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';

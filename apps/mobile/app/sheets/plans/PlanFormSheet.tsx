@@ -1,11 +1,11 @@
 import { checkField } from '@tallmo/domain/records/checkPayload';
 import { planKind } from '@tallmo/domain/records/plan';
 import { useState } from 'react';
-import { showPlans, type ScreenProps } from '@/app/navigation';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
-import { ErrorState } from '@/components/kit/ErrorState';
+import { showPlans, type ScreenProps } from '@/components/kit/navigation';
 import { Notice } from '@/components/kit/Notice';
+import { ErrorState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { TextField } from '@/components/kit/TextField';
 import { toast } from '@/components/kit/toast';

@@ -2,17 +2,15 @@ import { faArrowDownWideShort } from '@fortawesome/free-solid-svg-icons/faArrowD
 import { OPERATION_LABELS } from '@tallmo/domain/records/operation';
 import { GOAL_CLASSES } from '@tallmo/domain/records/stand';
 import { SPECIES_CLASS_LABELS } from '@tallmo/domain/standClasses';
-import type { ScreenProps } from '@/app/navigation';
 import { Button } from '@/components/kit/Button';
-import { Card } from '@/components/kit/Card';
-import { CardLine } from '@/components/kit/CardLine';
+import { Card, CardLine } from '@/components/kit/Card';
 import { Chip } from '@/components/kit/Chip';
-import { optionsOf, type Option } from '@/components/kit/options';
-import { Select } from '@/components/kit/Select';
+import type { ScreenProps } from '@/components/kit/navigation';
+import { optionsOf, Select, type Option } from '@/components/kit/Select';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { SwitchRow } from '@/components/kit/SwitchRow';
-import { MARKS } from '@/components/register/StandMarks';
+import { BADGES } from '@/components/register/StandBadges';
 import { formatCount } from '@/helpers/format';
 import { COLUMN_KEYS, COLUMNS } from '@/helpers/register/columns';
 import { isFiltering, NO_FILTER, type StandFilter } from '@/helpers/register/standQuery';
@@ -74,10 +72,10 @@ export function StandFilterSheet({ navigation }: ScreenProps<'StandFilter'>) {
         {...bind('operations')}
       />
       <Card rows title="Only stands with">
-        <SwitchRow icon={MARKS.waiting.icon} label={MARKS.waiting.label} {...bind('unsent')} />
+        <SwitchRow icon={BADGES.waiting.icon} label={BADGES.waiting.label} {...bind('unsent')} />
         <SwitchRow
-          icon={MARKS.overlapped.icon}
-          label={MARKS.overlapped.label}
+          icon={BADGES.overlapped.icon}
+          label={BADGES.overlapped.label}
           detail={unchecked ? 'Not checked for this plan yet' : undefined}
           disabled={unchecked && !filter.overlapped}
           {...bind('overlapped')}

@@ -1,9 +1,9 @@
-import type { SheetScreens } from '@/app/navigation';
+import type { SheetScreens } from '@/components/kit/navigation';
 import { CreditsSheet } from './CreditsSheet';
 import { PlanFormSheet } from './PlanFormSheet';
 import { StandFilterSheet } from './StandFilterSheet';
 
-declare module '@/app/navigation' {
+declare module '@/components/kit/navigation' {
   interface Routes {
     /** With no id, it makes a new plan. */
     PlanForm: { planId?: string };

@@ -1,11 +1,11 @@
 import { faFilePdf } from '@fortawesome/free-solid-svg-icons/faFilePdf';
 import type { Line, Table } from '@tallmo/domain/reports/report';
 import { useMemo, useState } from 'react';
-import type { ScreenProps } from '@/app/navigation';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { Figures } from '@/components/kit/Figures';
 import { List } from '@/components/kit/List';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';

@@ -1,8 +1,8 @@
 import type { ReportKind } from '@tallmo/domain/reports/kinds';
-import type { SheetScreens } from '@/app/navigation';
+import type { SheetScreens } from '@/components/kit/navigation';
 import { ReportSheet } from './ReportSheet';
 
-declare module '@/app/navigation' {
+declare module '@/components/kit/navigation' {
   interface Routes {
     Report: { kind: ReportKind };
   }

@@ -1,8 +1,8 @@
 import { faRightFromBracket } from '@fortawesome/free-solid-svg-icons/faRightFromBracket';
 import type { OrganisationMember } from '@tallmo/domain/sharing';
-import type { ScreenProps } from '@/app/navigation';
 import { Card } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { toast } from '@/components/kit/toast';

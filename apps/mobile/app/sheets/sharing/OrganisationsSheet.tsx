@@ -1,11 +1,11 @@
 import { faBuilding } from '@fortawesome/free-solid-svg-icons/faBuilding';
 import { newOrganisation } from '@tallmo/domain/sharing';
 import { useState } from 'react';
-import type { ScreenProps } from '@/app/navigation';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
-import { EmptyState } from '@/components/kit/EmptyState';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
+import { EmptyState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { TextField } from '@/components/kit/TextField';
 import { useAction } from '@/components/kit/useAction';

@@ -1,5 +1,5 @@
-import type { ScreenProps } from '@/app/navigation';
-import { EmptyState } from '@/components/kit/EmptyState';
+import type { ScreenProps } from '@/components/kit/navigation';
+import { EmptyState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { PlanMembers } from '@/components/sharing/PlanMembers';
 import { PlanOrganisation } from '@/components/sharing/PlanOrganisation';

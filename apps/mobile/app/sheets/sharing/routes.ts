@@ -1,9 +1,9 @@
-import type { SheetScreens } from '@/app/navigation';
+import type { SheetScreens } from '@/components/kit/navigation';
 import { OrganisationSheet } from './OrganisationSheet';
 import { OrganisationsSheet } from './OrganisationsSheet';
 import { SharePlanSheet } from './SharePlanSheet';
 
-declare module '@/app/navigation' {
+declare module '@/components/kit/navigation' {
   interface Routes {
     SharePlan: { planId: string };
     Organisations: undefined;

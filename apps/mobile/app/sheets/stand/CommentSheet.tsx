@@ -1,5 +1,5 @@
-import type { ScreenProps } from '@/app/navigation';
 import { Card } from '@/components/kit/Card';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { TextField } from '@/components/kit/TextField';
 import { asIs, readDraft } from '@/components/stand/readDraft';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';

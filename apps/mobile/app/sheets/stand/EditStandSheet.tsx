@@ -1,5 +1,5 @@
 import { bareLand } from '@tallmo/domain/standEdits';
-import type { ScreenProps } from '@/app/navigation';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { Notice } from '@/components/kit/Notice';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { readStand, standDraftOf } from '@/components/stand/standDraft';

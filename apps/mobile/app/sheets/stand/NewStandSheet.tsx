@@ -2,7 +2,7 @@ import { formatArea } from '@tallmo/domain/figures';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
 import { nextStandNumber } from '@tallmo/domain/standEdits';
 import { useMemo } from 'react';
-import type { ScreenProps } from '@/app/navigation';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { readStand, standDraftOf } from '@/components/stand/standDraft';
 import { StandFormFields } from '@/components/stand/StandFormFields';

@@ -1,10 +1,10 @@
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import { OPERATION_LABELS } from '@tallmo/domain/records/operation';
 import { isBare } from '@tallmo/domain/standEdits';
-import type { ScreenProps } from '@/app/navigation';
 import { confirmOperation } from '@/components/authority/confirmOperation';
 import { Card } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
 import {
   operationDraftOf,

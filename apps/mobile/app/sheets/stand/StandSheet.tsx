@@ -3,13 +3,13 @@ import { faClockRotateLeft } from '@fortawesome/free-solid-svg-icons/faClockRota
 import { faComment } from '@fortawesome/free-solid-svg-icons/faComment';
 import { faMapLocationDot } from '@fortawesome/free-solid-svg-icons/faMapLocationDot';
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
-import type { ScreenProps } from '@/app/navigation';
 import { ProtectionCard } from '@/components/authority/ProtectionCard';
 import { StandBoundaryRows } from '@/components/boundary/StandBoundaryRows';
 import { StandFieldActions } from '@/components/field/StandFieldActions';
 import { StandPlots } from '@/components/field/StandPlots';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { Card } from '@/components/kit/Card';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';

@@ -1,6 +1,6 @@
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import type { Operation } from '@tallmo/domain/records/operation';
-import type { SheetScreens } from '@/app/navigation';
+import type { SheetScreens } from '@/components/kit/navigation';
 import { CommentSheet } from './CommentSheet';
 import { EditStandSheet } from './EditStandSheet';
 import { NewStandSheet } from './NewStandSheet';
@@ -8,7 +8,7 @@ import { OperationSheet } from './OperationSheet';
 import { StandHistorySheet } from './StandHistorySheet';
 import { StandSheet } from './StandSheet';
 
-declare module '@/app/navigation' {
+declare module '@/components/kit/navigation' {
   interface Routes {
     Stand: { standId: string };
     /** `felled` fills the form in for bare land. */

@@ -1,13 +1,11 @@
 import { faCloudArrowDown } from '@fortawesome/free-solid-svg-icons/faCloudArrowDown';
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
 import { useState } from 'react';
-import type { ScreenProps } from '@/app/navigation';
 import { Button } from '@/components/kit/Button';
-import { EmptyState } from '@/components/kit/EmptyState';
-import { ErrorState } from '@/components/kit/ErrorState';
+import { useCloseWhen, type ScreenProps } from '@/components/kit/navigation';
 import { Notice } from '@/components/kit/Notice';
+import { EmptyState, ErrorState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
-import { useCloseWhen } from '@/components/kit/useCloseWhen';
 import { ConflictButtons } from '@/components/sync/ConflictButtons';
 import { ConflictDetails } from '@/components/sync/ConflictDetails';
 import { conflictTitle } from '@/components/sync/conflictWords';

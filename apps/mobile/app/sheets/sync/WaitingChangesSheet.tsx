@@ -2,9 +2,9 @@ import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import { faImage } from '@fortawesome/free-solid-svg-icons/faImage';
 import type { KeptDraft, WaitingChange } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
-import { EmptyState } from '@/components/kit/EmptyState';
 import { List } from '@/components/kit/List';
 import { Notice } from '@/components/kit/Notice';
+import { EmptyState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';
@@ -19,8 +19,7 @@ import { SYNC_TROUBLE } from '@/constants/syncTrouble';
 import { dotted, formatCount } from '@/helpers/format';
 import { saveFile } from '@/services/saveFile';
 import { useRefusedPhotos, useUnsentPhotoCount } from '@/stores/photos/photos';
-import { useSyncStatus, useWaiting } from '@/stores/sync';
-import { isOnItsWay } from '@/stores/unsent';
+import { isOnItsWay, useSyncStatus, useWaiting } from '@/stores/sync';
 
 type Item = WaitingChange | KeptDraft | ReturnType<typeof useRefusedPhotos>[number];
 

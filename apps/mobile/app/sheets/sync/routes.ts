@@ -1,9 +1,9 @@
-import type { SheetScreens } from '@/app/navigation';
+import type { SheetScreens } from '@/components/kit/navigation';
 import { ConflictSheet } from './ConflictSheet';
 import { ConflictsSheet } from './ConflictsSheet';
 import { WaitingChangesSheet } from './WaitingChangesSheet';
 
-declare module '@/app/navigation' {
+declare module '@/components/kit/navigation' {
   interface Routes {
     WaitingChanges: undefined;
     Conflict: { seq: number };

@@ -1,9 +1,9 @@
 import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import { faTableList } from '@fortawesome/free-solid-svg-icons/faTableList';
 import { useState } from 'react';
-import type { ScreenProps } from '@/app/navigation';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { Notice } from '@/components/kit/Notice';
 import { RadioRows } from '@/components/kit/RadioRows';
 import { Sheet } from '@/components/kit/Sheet';

@@ -1,6 +1,6 @@
 import { useEffect } from 'react';
-import type { ScreenProps } from '@/app/navigation';
 import { openBoundary } from '@/components/boundary/openBoundary';
+import type { ScreenProps } from '@/components/kit/navigation';
 
 /** A kept draft is resumed by going to its route. A boundary's form is the map, so this leads on. */
 export function ToBoundary({ route }: ScreenProps<'Boundary'>) {

@@ -1,10 +1,10 @@
-import type { SheetScreens } from '@/app/navigation';
+import type { SheetScreens } from '@/components/kit/navigation';
 import type { BoundaryTarget } from '@/stores/boundary/editing';
 import { ExportSheet } from './ExportSheet';
 import { ImportSheet } from './ImportSheet';
 import { ToBoundary } from './ToBoundary';
 
-declare module '@/app/navigation' {
+declare module '@/components/kit/navigation' {
   interface Routes {
     Import: undefined;
     Export: undefined;

@@ -7,7 +7,7 @@ import { Icon } from '@/components/kit/Icon';
 import { Tag } from '@/components/kit/Tag';
 import type { StandFacts } from '@/helpers/register/standQuery';
 
-export const MARKS = {
+export const BADGES = {
   conflict: { label: 'Edit in conflict', icon: faCodeCompare, tone: 'danger', tagTone: 'accent' },
   failed: { label: 'Edit refused', icon: faBan, tone: 'danger', tagTone: 'danger' },
   waiting: { label: 'Unsent edits', icon: faCloudArrowUp, tone: 'warning', tagTone: 'waiting' },
@@ -19,22 +19,22 @@ export const MARKS = {
   },
 } as const;
 
-export function marksOf(standId: string, { unsent, overlapped }: StandFacts) {
+export function badgesOf(standId: string, { unsent, overlapped }: StandFacts) {
   const state = unsent.get(standId);
   return [
-    ...(state ? [MARKS[state]] : []),
-    ...(overlapped?.has(standId) ? [MARKS.overlapped] : []),
+    ...(state ? [BADGES[state]] : []),
+    ...(overlapped?.has(standId) ? [BADGES.overlapped] : []),
   ];
 }
 
 interface Props {
-  marks: ReturnType<typeof marksOf>;
+  badges: ReturnType<typeof badgesOf>;
   /** Icons alone, for a table's cell. */
   compact?: boolean;
 }
 
-export function StandMarks({ marks, compact }: Props) {
-  return marks.map(({ label, icon, tone, tagTone }) =>
+export function StandBadges({ badges, compact }: Props) {
+  return badges.map(({ label, icon, tone, tagTone }) =>
     compact ? (
       <View key={label} role="img" aria-label={label}>
         <Icon icon={icon} size="sm" tone={tone} />

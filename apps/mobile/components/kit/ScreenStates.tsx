@@ -1,7 +1,9 @@
-import type { ReactNode } from 'react';
+import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
+import { Component, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { size, space, type ColorName } from '@/constants/theme';
-import type { IconDefinition } from './Icon';
+import { Button } from './Button';
+import { Spinner, type IconDefinition } from './Icon';
 import { IconBadge } from './IconBadge';
 import { Stack } from './Stack';
 import { Text } from './Text';
@@ -54,3 +56,39 @@ const styles = StyleSheet.create({
   },
   stretch: { alignSelf: 'stretch' },
 });
+
+export function LoadingState(props: { title: string; message?: string; children?: ReactNode }) {
+  return <EmptyState {...props} picture={<Spinner large />} />;
+}
+
+interface ErrorProps {
+  title: string;
+  message: string;
+  onRetry?: () => void;
+  children?: ReactNode;
+}
+
+export function ErrorState({ onRetry, children, ...words }: ErrorProps) {
+  return (
+    <EmptyState {...words} icon={faTriangleExclamation} tone="danger">
+      {onRetry && <Button label="Try again" onPress={onRetry} />}
+      {children}
+    </EmptyState>
+  );
+}
+
+interface BoundaryProps {
+  fallback: (retry: () => void) => ReactNode;
+  children: ReactNode;
+}
+
+export class ErrorBoundary extends Component<BoundaryProps> {
+  override state = { failed: false };
+
+  static getDerivedStateFromError = () => ({ failed: true });
+
+  override render() {
+    const { fallback, children } = this.props;
+    return this.state.failed ? fallback(() => this.setState({ failed: false })) : children;
+  }
+}

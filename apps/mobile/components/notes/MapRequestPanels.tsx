@@ -6,19 +6,19 @@ import { HereButton } from '@/components/field/HereButton';
 import { ToolPanel } from '@/components/field/ToolPanel';
 import { Button } from '@/components/kit/Button';
 import { ChoiceChips } from '@/components/kit/ChoiceChips';
-import { optionsOf } from '@/components/kit/options';
 import { RoundButton } from '@/components/kit/RoundButton';
+import { optionsOf } from '@/components/kit/Select';
 import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';
 import { camera, snapshotMap } from '@/stores/map/camera';
 import { addPhoto } from '@/stores/photos/photos';
-import { errand$, returnFromErrand, type PlaceErrand, type SnapshotErrand } from './mapErrand';
+import { mapRequest$, returnFromMap, type PlaceRequest, type SnapshotRequest } from './mapRequest';
 import { frameIn } from './SketchFrame';
 
-export function PlacePanel({ errand }: { errand: PlaceErrand }) {
-  const { kind, points, forStand } = errand;
+export function PlacePanel({ request }: { request: PlaceRequest }) {
+  const { kind, points, forStand } = request;
   const place = useMemo(() => shapeFrom(kind, points), [kind, points]);
-  const update = (change: Partial<PlaceErrand>) => errand$.set({ ...errand, ...change });
+  const update = (change: Partial<PlaceRequest>) => mapRequest$.set({ ...request, ...change });
   const isBlank = points.length === 0;
 
   function placeHere(point: LonLat) {
@@ -27,15 +27,15 @@ export function PlacePanel({ errand }: { errand: PlaceErrand }) {
   }
 
   function finish() {
-    returnFromErrand();
-    if (place.ok) errand.deliver(place.value);
+    returnFromMap();
+    if (place.ok) request.deliver(place.value);
   }
 
   return (
     <ToolPanel
       title={forStand ? "The stand's boundary" : "The note's place"}
       hint={place.ok ? placeFigure(place.value) : place.message}
-      onClose={returnFromErrand}
+      onClose={returnFromMap}
     >
       {!forStand && (
         <ChoiceChips
@@ -66,21 +66,21 @@ export function PlacePanel({ errand }: { errand: PlaceErrand }) {
   );
 }
 
-export function SnapshotPanel({ errand }: { errand: SnapshotErrand }) {
+export function SnapshotPanel({ request }: { request: SnapshotRequest }) {
   const take = useAction(async () => {
     const { uri, width, height } = await snapshotMap();
     const { left, top, side } = frameIn({ width, height });
     const crop = { x: left / width, y: top / height, width: side / width, height: side / height };
     const key = await addPhoto(uri, crop);
-    if (errand$.peek() !== errand) return;
-    returnFromErrand();
-    errand.deliver(key);
+    if (mapRequest$.peek() !== request) return;
+    returnFromMap();
+    request.deliver(key);
   });
   return (
     <ToolPanel
       title="Frame the sketch"
       hint="Move the map until the square holds what you need."
-      onClose={returnFromErrand}
+      onClose={returnFromMap}
     >
       <Button small label="Draw here" busy={take.busy} onPress={take.run} />
     </ToolPanel>

@@ -2,12 +2,12 @@ import { faRightFromBracket } from '@fortawesome/free-solid-svg-icons/faRightFro
 import { faUser } from '@fortawesome/free-solid-svg-icons/faUser';
 import { faUserXmark } from '@fortawesome/free-solid-svg-icons/faUserXmark';
 import { useValue } from '@legendapp/state/react';
+import { countUnsent, eraseAccount, signOut } from '@/app/scopes';
 import { confirm } from '@/components/kit/dialog';
 import { Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { formatCount } from '@/helpers/format';
-import { closeAccount, countUnsent, signOut } from '@/stores/account';
 import { plans$ } from '@/stores/plans';
 import { session$ } from '@/stores/session';
 
@@ -39,7 +39,7 @@ async function askAndDelete() {
     destructive: true,
   });
   if (!confirmed) return;
-  await closeAccount();
+  await eraseAccount();
   toast('Your account is deleted');
 }
 

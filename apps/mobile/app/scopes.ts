@@ -1,0 +1,172 @@
+import { batch } from '@legendapp/state';
+import { coalesce, openReplica } from '@tallmo/replica';
+import { randomUUID } from 'expo-crypto';
+import { deleteDatabase, openDatabase } from '@/services/database';
+import { lockDatabase } from '@/services/databaseLock';
+import { onTrackFixes } from '@/services/location/trackUpdates';
+import { transportFor } from '@/services/transport';
+import { draftStore } from '@/stores/drafts';
+import { wayfindingStore } from '@/stores/field/mapState';
+import { positionStore } from '@/stores/field/position';
+import { showClearStore } from '@/stores/field/showClear';
+import { recordFixes, steerTrackGps, trackStore } from '@/stores/field/track';
+import { mapStore } from '@/stores/map/choices';
+import { offlineStore } from '@/stores/offline/useOfflineDownloads';
+import { photoStore } from '@/stores/photos/photos';
+import { placeStore } from '@/stores/place';
+import { planStore } from '@/stores/plan';
+import { planListStore } from '@/stores/plans';
+import { thumbnailStore } from '@/stores/planThumbnails';
+import { accountScope$, newScope, planScope$, type AccountScope, type Store } from '@/stores/scope';
+import {
+  deleteAccount,
+  endSession,
+  restoreSession,
+  session$,
+  type Session,
+} from '@/stores/session';
+import { snapshot } from '@/stores/snapshot';
+import { syncStore } from '@/stores/sync';
+
+/** Each is started in this order when a scope opens, so a store comes after those that it reads. */
+const STORES: Store[] = [
+  planListStore,
+  syncStore,
+  draftStore,
+  planStore,
+  placeStore,
+  thumbnailStore,
+  photoStore,
+  offlineStore,
+  trackStore,
+  mapStore,
+  positionStore,
+  showClearStore,
+  wayfindingStore,
+];
+
+/** What keeps the signed-in account from opening. */
+export const obstacle$ = snapshot<'otherTab' | { fault: unknown } | undefined>(undefined);
+
+let openings = 0;
+
+/** Reads a plan's local records into memory, and starts its scope. */
+export async function openPlan(planId: string): Promise<void> {
+  closePlan();
+  const [opening, account] = [openings, accountScope$.peek()];
+  if (!account) return;
+  const view = await account.replica.openPlan(planId);
+  if (opening !== openings) return view.close();
+  const plan = { ...newScope(), replica: account.replica, view };
+  plan.own(() => view.close());
+  batch(() => {
+    planScope$.set(plan);
+    for (const store of STORES) store.plan?.(plan);
+  });
+}
+
+export function closePlan(): void {
+  openings += 1;
+  const plan = planScope$.peek();
+  if (!plan) return;
+  batch(() => {
+    plan.end();
+    planScope$.set(undefined);
+  });
+}
+
+/** Gives a function that closes it. */
+async function openAccount(session: Session) {
+  await lockDatabase(() => obstacle$.set('otherTab'));
+  const userId = session.user.id;
+  const sql = await openDatabase(userId);
+  const ports = { userId, sql, transport: transportFor(session.token), newId: randomUUID };
+  const replica = await openReplica(ports).catch(async (error: unknown) => {
+    await sql.close();
+    throw error;
+  });
+  const account: AccountScope = {
+    ...newScope(),
+    session,
+    replica,
+    follow(topic, refresh) {
+      replica.on[topic](() => account.hasEnded() || refresh());
+      refresh();
+    },
+  };
+  batch(() => {
+    accountScope$.set(account);
+    for (const store of STORES) store.account?.(account);
+  });
+  replica.start();
+
+  return async () => {
+    batch(() => {
+      closePlan();
+      account.end();
+      accountScope$.set(undefined);
+    });
+    await replica.close();
+    await sql.close();
+  };
+}
+
+let closeAccount: (() => Promise<void>) | undefined;
+
+/** Opens or closes the account to match the session. Call it to try again after a failure. */
+export const followSession = coalesce(async () => {
+  const session = session$.peek();
+  if (session && session.token === accountScope$.peek()?.session.token) return;
+  const close = closeAccount;
+  closeAccount = undefined;
+  obstacle$.set(undefined);
+  try {
+    await close?.();
+    if (session) closeAccount = await openAccount(session);
+    obstacle$.set(undefined);
+  } catch (fault) {
+    obstacle$.set({ fault });
+  }
+});
+
+let sessionRead: Promise<void> | undefined;
+
+/** The stored session is read only once, or a late batch of positions could undo a sign-out. */
+export const readSession = () => (sessionRead ??= restoreSession());
+
+/** Call once, before any screen: the system may start the app only to hand it positions. */
+export function startScopes(): void {
+  session$.onChange(({ value }) => {
+    void followSession();
+    if (!value) void steerTrackGps();
+  });
+  onTrackFixes(async (fixes) => {
+    await readSession();
+    await followSession();
+    await recordFixes(fixes);
+  });
+}
+
+/** Changes, drafts, photos and tracks that exist only on this device. */
+export async function countUnsent(): Promise<number> {
+  const counts = await Promise.all(STORES.map(async (store) => store.countUnsent?.() ?? 0));
+  return counts.reduce((sum, count) => sum + count);
+}
+
+async function leave(end: () => Promise<void>, { erase }: { erase: boolean }): Promise<void> {
+  const userId = session$.peek()?.user.id;
+  await end();
+  await followSession();
+  if (!erase || !userId) return;
+  await deleteDatabase(userId);
+  for (const store of STORES) await store.erase?.(userId);
+}
+
+/** The account's data leaves the device, unless some of it may be unsent: that awaits its return. */
+export async function signOut(): Promise<void> {
+  const allSent = accountScope$.peek() !== undefined && (await countUnsent()) === 0;
+  await leave(endSession, { erase: allSent });
+}
+
+/** Deletes the account on the server, and then its data here. */
+export const eraseAccount = () => leave(deleteAccount, { erase: true });

@@ -1,3 +1,0 @@
-import { Register } from '@/components/register/Register';
-
-export const StandsTab = () => <Register />;

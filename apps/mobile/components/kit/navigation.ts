@@ -1,0 +1,78 @@
+import {
+  createNavigationContainerRef,
+  StackActions,
+  useIsFocused,
+  useNavigation,
+  useRoute,
+} from '@react-navigation/native';
+import type { StackScreenProps } from '@react-navigation/stack';
+import { useEffect, useSyncExternalStore, type ComponentType } from 'react';
+
+export type Tab = 'Map' | 'Stands' | 'Notes' | 'Reports' | 'Settings';
+
+/**
+ * Each route's params. A feature adds its sheets by merging into this interface in its routes.ts.
+ * Params are stored, to reopen a killed app where it was, so they must be plain JSON.
+ */
+export interface Routes {
+  Plans: undefined;
+  AccountSettings: undefined;
+  Plan: { planId: string; screen?: Tab };
+}
+
+export type RouteList = { [Name in keyof Routes]: Routes[Name] };
+
+export type ScreenProps<Name extends keyof Routes> = StackScreenProps<RouteList, Name>;
+
+export type SheetScreens = { [Name in keyof Routes]?: ComponentType<ScreenProps<Name>> };
+
+declare global {
+  // eslint-disable-next-line @typescript-eslint/no-namespace -- how React Navigation is given its types
+  namespace ReactNavigation {
+    // eslint-disable-next-line @typescript-eslint/no-empty-object-type
+    interface RootParamList extends RouteList {}
+  }
+}
+
+/** For code outside components. A component calls `useNavigation()`. */
+export const navigationRef = createNavigationContainerRef<RouteList>();
+
+/** Closes every sheet and shows a tab of the open plan. */
+export const showTab = (screen: Tab) =>
+  navigationRef.dispatch(StackActions.popTo('Plan', { screen }, { merge: true }));
+
+/** Closes every sheet and the plan. */
+export const showPlans = () => navigationRef.dispatch(StackActions.popTo('Plans'));
+
+// The root is heard, since `useNavigationState` misses a change of tab that `showTab` makes.
+const onNavigation = (listener: () => void) => navigationRef.addListener('state', listener);
+
+/** Whether the component's tab is the chosen one, also under a sheet, or its sheet the top one. */
+export function useTabShown(): boolean {
+  const tabs = useNavigation();
+  const { key } = useRoute();
+  return useSyncExternalStore(onNavigation, () => {
+    const state = tabs.getState();
+    return state?.routes[state.index]?.key === key;
+  });
+}
+
+const subscribe = (onChange: () => void) => navigationRef.addListener('state', onChange);
+
+function openStandId() {
+  const routes = navigationRef.isReady() ? navigationRef.getRootState()?.routes : [];
+  const sheet = routes?.filter(({ name }) => name === 'Stand').at(-1);
+  return (sheet?.params as Routes['Stand'] | undefined)?.standId ?? null;
+}
+
+/** The stand whose detail is open, for the map and the register to mark. */
+export const useOpenStandId = () => useSyncExternalStore(subscribe, openStandId);
+
+/** Closes the sheet once it has nothing left to show, and no other lies over it. */
+export function useCloseWhen(done: boolean): void {
+  const { goBack } = useNavigation();
+  const onTop = useIsFocused();
+  useEffect(() => {
+    if (done && onTop) goBack();
+  }, [done, onTop, goBack]);
+}
