@@ -30,7 +30,7 @@ export type ClassOf<Name extends ColoredTheme> = keyof (typeof CLASS_LABELS)[Nam
 export function classColors({ palette, species, dark }: Theme) {
   const none = dark ? palette.overlay0 : palette.surface2;
   return {
-    species: { ...species, none },
+    species: { ...species, bare: '#a9825a', none },
     age: {
       from0: '#fde725',
       from20: '#a0da39',

@@ -1,14 +1,26 @@
+import { formatMix, UNKNOWN } from './figures';
+import { recordOf } from './lists';
 import { proposalsOf, type Proposal } from './proposals';
 import { OPERATION_LABELS, type OperationType } from './records/operation';
-import { mainSpecies, SPECIES_LABELS, type SpeciesMix } from './species';
+import { GOAL_CLASS_MEANINGS, GOAL_CLASSES, type Stand } from './records/stand';
+import { mainSpecies, SPECIES_LABELS } from './species';
 
 // Each table of labels is in the order that a legend or a report lists its classes.
 
-export const SPECIES_CLASS_LABELS = { ...SPECIES_LABELS, none: 'No trees' };
+type Stocked = Partial<Pick<Stand, 'species' | 'volumeM3Ha' | 'devClass'>>;
+
+export const SPECIES_CLASS_LABELS = { ...SPECIES_LABELS, bare: 'No trees', none: 'Unknown' };
 export type SpeciesClass = keyof typeof SPECIES_CLASS_LABELS;
 
-export const speciesClassOf = (mix: SpeciesMix | null): SpeciesClass =>
-  mix ? mainSpecies(mix) : 'none';
+/** Having no mix does not say that there are no trees: many registers leave the species out. */
+export function speciesClassOf({ species, volumeM3Ha, devClass }: Stocked): SpeciesClass {
+  if (species) return mainSpecies(species);
+  return volumeM3Ha === 0 || /^K[12]$/i.test(devClass ?? '') ? 'bare' : 'none';
+}
+
+/** "70/20/10", "No trees" or "–" */
+export const mixWords = (stand: Stocked) =>
+  speciesClassOf(stand) === 'none' ? UNKNOWN : formatMix(stand.species ?? null);
 
 export const AGE_CLASS_LABELS = {
   from0: '0–19 years',
@@ -36,12 +48,20 @@ export const SITE_CLASS_LABELS = {
 };
 export type SiteClass = keyof typeof SITE_CLASS_LABELS;
 
-/** By the height in a site index such as T24, whichever species it is for. */
+/** The height in a site index such as T24, whichever species it is for. */
+export const siteHeightOf = (siteIndex: string | null) =>
+  Number(/\d+/.exec(siteIndex ?? '')?.[0]) || null;
+
 export function siteClassOf(siteIndex: string | null): SiteClass {
-  const heightM = Number(/\d+/.exec(siteIndex ?? '')?.[0]);
+  const heightM = siteHeightOf(siteIndex);
   if (!heightM) return 'none';
   return heightM < 16 ? 'from0' : (`from${Math.min(32, heightM - (heightM % 4))}` as SiteClass);
 }
+
+export const GOAL_CLASS_LABELS = {
+  ...recordOf(GOAL_CLASSES, (goal) => `${goal} – ${GOAL_CLASS_MEANINGS[goal]}`),
+  none: 'Unknown',
+};
 
 export const PROPOSAL_CLASS_LABELS = { ...OPERATION_LABELS, none: 'None proposed' };
 export type ProposalClass = OperationType | 'none';

@@ -1,12 +1,37 @@
+interface Numbered {
+  number: string;
+  lot?: string | null;
+}
+
+export type Namer = (stand: Numbered) => string;
+
+const byNumber: Namer = ({ number }) => number;
+const byLotAndNumber: Namer = ({ number, lot }) => (lot ? `${lot}:${number}` : number);
+const namers = new WeakMap<object, Namer>();
+
+/** How a plan with these stands names one: "12", or "2:12" where it has several lots. */
+export function namerFor(stands: readonly Numbered[]): Namer {
+  let namer = namers.get(stands);
+  if (!namer) {
+    const first = stands.find(({ lot }) => lot)?.lot;
+    namer = first && stands.some(({ lot }) => lot && lot !== first) ? byLotAndNumber : byNumber;
+    namers.set(stands, namer);
+  }
+  return namer;
+}
+
 // Intl.Collator would do, but on Android each comparison leaves the JavaScript engine.
 function sortKey(number: string): string {
   const padded = (digits: string) => digits.padStart(12, '0');
   return /\D/.test(number) ? number.toLowerCase().replace(/\d+/g, padded) : padded(number);
 }
 
-/** In natural order: 2, 12, 13.2, 13.10, 39:1. */
-export function sortByNumber<Item extends { number: string }>(stands: Iterable<Item>): Item[] {
-  return Array.from(stands, (stand) => ({ stand, key: sortKey(stand.number) }))
+/** Lot by lot, in natural order: 2, 12, 13.2, 13.10, 39:1. */
+export function sortByNumber<Item extends Numbered>(stands: Iterable<Item>): Item[] {
+  const all = [...stands];
+  const nameOf = namerFor(all);
+  return all
+    .map((stand) => ({ stand, key: sortKey(nameOf(stand)) }))
     .sort((a, b) => (a.key < b.key ? -1 : a.key > b.key ? 1 : 0))
     .map(({ stand }) => stand);
 }

@@ -10,7 +10,7 @@ import {
   type Stand,
 } from '@tallmo/domain/records/stand';
 import { mainSpecies, SPECIES } from '@tallmo/domain/species';
-import { SPECIES_CLASS_LABELS } from '@tallmo/domain/standClasses';
+import { mixWords, SPECIES_CLASS_LABELS } from '@tallmo/domain/standClasses';
 import { cellWords } from '@tallmo/domain/wording/fields';
 import type { StandFacts } from './standQuery';
 
@@ -40,8 +40,9 @@ function columnOf(name: PlainField): Column {
   };
 }
 
-export function speciesText({ species }: Stand): string {
-  if (!species) return SPECIES_CLASS_LABELS.none;
+export function speciesText(stand: Stand): string {
+  const { species } = stand;
+  if (!species) return mixWords(stand);
   const main = mainSpecies(species);
   return `${SPECIES_CLASS_LABELS[main]} ${species[main]} %`;
 }

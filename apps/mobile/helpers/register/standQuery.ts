@@ -46,7 +46,7 @@ export function filterStands(stands: readonly Stand[], filter: StandFilter, fact
   const { species, goalClasses, operations, unsent, overlapped } = filter;
   return stands.filter(
     (stand) =>
-      (!species.length || species.includes(speciesClassOf(stand.species))) &&
+      (!species.length || species.includes(speciesClassOf(stand))) &&
       (!goalClasses.length || goalClasses.some((goal) => goal === stand.goalClass)) &&
       (!operations.length ||
         facts.proposed.get(stand.id)?.some(({ type }) => operations.includes(type))) &&
@@ -58,7 +58,7 @@ export function filterStands(stands: readonly Stand[], filter: StandFilter, fact
 
 const wordsOf = (stand: Stand) =>
   [
-    SPECIES_CLASS_LABELS[speciesClassOf(stand.species)],
+    SPECIES_CLASS_LABELS[speciesClassOf(stand)],
     stand.siteIndex,
     stand.devClass,
     stand.goalClass,

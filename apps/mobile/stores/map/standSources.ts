@@ -33,7 +33,7 @@ export interface StandSources {
 const lookOf = (view: PlanView, stand: Stand) => ({
   id: stand.id,
   number: stand.number,
-  species: speciesClassOf(stand.species),
+  species: speciesClassOf(stand),
   age: ageClassOf(stand.ageYears),
   proposal: proposalClassOf(view.ofStand('operation', stand.id)),
   site: siteClassOf(stand.siteIndex),

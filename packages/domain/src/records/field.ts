@@ -7,6 +7,7 @@ export type FieldType =
   | 'decimal'
   | 'code'
   | 'choice'
+  | 'season'
   | 'text'
   | 'texts'
   | 'flag'
@@ -31,6 +32,10 @@ interface Details {
   prominent?: boolean;
   /** What imported files call it, as `plainName`s, from the surest to the least sure. */
   columnNames?: string;
+  /** The same, for each value of a choice. */
+  valueNames?: Readonly<Record<string, string>>;
+  /** The field that it makes one value with. They are sent, disputed and undone together. */
+  partOf?: string;
 }
 
 /** All that is known about one field. The server's table, the screens and the files read this. */
@@ -71,6 +76,7 @@ export const field = {
     of('text', label, requiredText(maxLength), details),
   flag: (label: string) =>
     of('flag', label, z.boolean('must be true or false'), { default: false }),
+  season: (label: string, partOf: string) => of('season', label, whole(1899, 2199), { partOf }),
   day: (label: string) => of('day', label, day),
   id: (label: string) => of('id', label, id),
 };

@@ -22,6 +22,8 @@ export const operationKind = defineKind({
     status: field.choice('Status', { proposed: 'Proposed', done: 'Done' }),
     plannedYear: optional(field.whole('Planned year', 1900, 2199)),
     doneDate: optional(field.day('Date')),
+    removalPercent: optional(field.decimal('Removal', 0, 100), { unit: '%' }),
+    volumeM3: optional(field.decimal('Harvest', 0, 100_000_000), { unit: 'm³' }),
     comment: field.text('Comment', LIMITS.textLength),
   },
   writtenBy: 'editor',

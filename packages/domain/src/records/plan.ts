@@ -10,6 +10,7 @@ export const planKind = defineKind({
   fields: {
     name: field.requiredText('Name', LIMITS.nameLength),
     municipality: field.of('text', 'Municipality', text(LIMITS.nameLength).trim(), { default: '' }),
+    county: optional(field.code('County')),
     orgId: optional(field.id('Organisation')),
   },
   writtenBy: 'owner',

@@ -19,6 +19,33 @@ export const GOAL_CLASS_MEANINGS: Record<GoalClass, string> = {
   NO: 'Conservation, untouched',
 };
 
+/** The Swedish classes. Other codes are kept as they are written. */
+export const DEV_CLASS_MEANINGS: Record<string, string> = {
+  K1: 'Bare land, to regenerate',
+  K2: 'Bare land, regenerated',
+  R1: 'Young forest, under 1.3 m',
+  R2: 'Young forest, over 1.3 m',
+  G1: 'Thinning forest',
+  G2: 'Older thinning forest',
+  S1: 'May be felled',
+  S2: 'Mature for felling',
+  S3: 'Should not be felled',
+  E1: 'Residual forest',
+  E2: 'Sparse forest',
+  E3: 'Pasture-like forest',
+};
+
+export const LAND_CLASS_LABELS = {
+  forest: 'Productive forest',
+  mire: 'Mire',
+  rock: 'Rock',
+  field: 'Field',
+  road: 'Road or power line',
+  water: 'Water',
+  other: 'Other land',
+};
+export type LandClass = keyof typeof LAND_CLASS_LABELS;
+
 const MAX_OTHER_COLUMNS = 255;
 
 /** Columns of an imported file that match no field. */
@@ -77,6 +104,40 @@ export const standKind = defineKind({
       prominent: true,
       columnNames: 'malklass',
     }),
+    diameterCm: optional(field.decimal('Diameter', 0, 500), {
+      unit: 'cm',
+      columnNames: 'diameter meandiameter medeldiameter meddiam medeldiam dgv diam',
+    }),
+    basalAreaM2Ha: optional(field.decimal('Basal area', 0, 200), {
+      unit: 'm²/ha',
+      columnNames: 'basalarea grundyta gyta',
+    }),
+    stemsHa: optional(field.whole('Stems', 0, 1_000_000), {
+      unit: 'per ha',
+      columnNames: 'stems stamantal stammar',
+    }),
+    growthM3Ha: optional(field.decimal('Yearly growth', 0, 100), {
+      unit: 'm³/ha',
+      decimals: 1,
+      shortLabel: 'Growth',
+      columnNames: 'yearlygrowth arligtillvaxt growth tillvaxt',
+    }),
+    landClass: field.choice('Land class', LAND_CLASS_LABELS, {
+      default: 'forest',
+      columnNames: 'agoslag',
+      valueNames: {
+        forest: 'produktivskogsmark produktivskog skogsmark skog',
+        mire: 'myr karr mosse myrkarrmosse',
+        rock: 'berg hallmark berghallmark',
+        field: 'inaga aker inagaaker',
+        road: 'vag kraftledning vagkraftledning vagochkraftledning',
+        water: 'vatten',
+        other: 'annat ovrigt ovrigmark',
+      },
+    }),
+    lot: optional(field.code('Lot'), { columnNames: 'skifte skiftesnr skiftenr' }),
+    ageSeason: optional(field.season('Age season', 'ageYears')),
+    volumeSeason: optional(field.season('Volume season', 'volumeM3Ha')),
     comment: field.text('Comment', LIMITS.textLength, {
       placeholder: 'Describe the stand',
       columnNames: 'anmarkning anmarkningar anm kommentar comments beskrivning',
@@ -111,3 +172,8 @@ export const FOLDED_FIELDS = PLAIN_FIELDS.filter((name) => !standKind.fields[nam
 /** The folded fields that have something to say about this stand. */
 export const filledFields = (stand: Pick<Stand, PlainField>) =>
   FOLDED_FIELDS.filter((name) => stand[name] !== standKind.defaults[name]);
+
+export const isForest = ({ landClass }: Pick<Stand, 'landClass'>) => landClass === 'forest';
+
+export const isSetAside = ({ goalClass }: Pick<Stand, 'goalClass'>) =>
+  goalClass === 'NO' || goalClass === 'NS';

@@ -54,7 +54,7 @@ export function sheetDrawer(
         x,
         y,
         path: pathOf(stand),
-        species: speciesClassOf(stand.species),
+        species: speciesClassOf(stand),
         overlaps,
       };
     });

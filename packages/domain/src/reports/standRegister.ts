@@ -1,5 +1,5 @@
 import { oldest, overlapWords, type Protection } from '../authority/protection';
-import { formatCount, formatDate, formatMix } from '../figures';
+import { formatCount, formatDate } from '../figures';
 import { groupBy, sumOf } from '../lists';
 import { proposalsOf, proposalWords } from '../proposals';
 import { isFigure } from '../records/field';
@@ -11,6 +11,7 @@ import {
   type PlainField,
   type Stand,
 } from '../records/stand';
+import { mixWords } from '../standClasses';
 import { sortByNumber } from '../standOrder';
 import { cellWords, fieldLabel, valueWords } from '../wording/fields';
 import { divideIntoSheets } from './mapSheets';
@@ -57,7 +58,7 @@ const COLUMNS: RegisterColumn[] = [
     of: (stand) => cell(volumeOf(stand)),
     ofAll: (all) => cell(totalVolume(all)),
   },
-  { label: 'Species', width: 7, words: true, of: (stand) => formatMix(stand.species) },
+  { label: 'Species', width: 7, words: true, of: mixWords },
   ...PLAIN_COLUMNS.filter(({ words }) => words),
 ];
 

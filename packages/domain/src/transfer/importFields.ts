@@ -3,13 +3,18 @@ import { PLAIN_FIELDS, standKind } from '../records/stand';
 import { SPECIES_LABELS } from '../species';
 
 /** The stand's fields that one column fills. */
-export const COLUMN_FIELDS = ['number', ...PLAIN_FIELDS, 'comment'] as const;
+export const COLUMN_FIELDS = [
+  'number',
+  ...PLAIN_FIELDS,
+  'ageSeason',
+  'volumeSeason',
+  'comment',
+] as const;
 export type ColumnField = (typeof COLUMN_FIELDS)[number];
 
 /** What a column of an imported file can fill. */
 export const IMPORT_FIELD_LABELS = {
   ...recordOf(COLUMN_FIELDS, (name) => standKind.fields[name].label),
-  lot: 'Lot',
   ...SPECIES_LABELS,
   species: 'Species mix',
   operations: 'Operation',

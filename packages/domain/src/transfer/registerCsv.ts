@@ -77,6 +77,8 @@ export function registerCsv<Stand extends StandValues>(
     ['Proposed operations', operations('proposed')],
     ['Completed operations', operations('done')],
     ...FOLDED_FIELDS.map(field),
+    field('ageSeason'),
+    field('volumeSeason'),
     ...Array.from(new Set(stands.flatMap((stand) => Object.keys(stand.otherColumns ?? {}))), other),
   ];
 

@@ -3,15 +3,25 @@ import {
   formatCount,
   formatDate,
   formatLength,
-  formatMix,
   formatNumber,
   formatQuantity,
   UNKNOWN,
 } from '../figures';
 import type { Shape } from '../geo/geometry';
+import {
+  DATED_FIGURES,
+  formatSeason,
+  SEASON_FIELDS,
+  seasonOf,
+  type DatedFigure,
+  type Growing,
+} from '../growth';
+import { groupBy } from '../lists';
 import type { Field } from '../records/field';
 import { kindOf, type Entity, type Fields, type Values } from '../records/kinds';
-import { SPECIES_LABELS, type SpeciesMix } from '../species';
+import { standKind } from '../records/stand';
+import { SPECIES_LABELS } from '../species';
+import { mixWords } from '../standClasses';
 
 type Plot = Fields<'samplePlot'>;
 
@@ -46,6 +56,8 @@ const WORDERS: Record<string, (value: never) => string> = {
   closedAreaHa: formatArea,
   doneDate: formatDate,
   dueDate: formatDate,
+  ageSeason: formatSeason,
+  volumeSeason: formatSeason,
   sketchPath: () => 'Drawn',
   orgId: () => 'In an organisation',
 };
@@ -64,15 +76,19 @@ export function plainWords(value: unknown): string {
 export const fieldLabel = (entity: Entity, field: string): string =>
   kindOf(entity).fields[field]?.label ?? field;
 
-/** The fields among `values` that have words, in their kind's order. */
-export const wordedFields = (entity: Entity, values: Values): string[] =>
-  Object.keys(kindOf(entity).fields).filter((field) => field in values && !LINKS.has(field));
+/** The fields among `values` that have words, in their kind's order. A figure tells its season. */
+export function wordedFields(entity: Entity, values: Values): string[] {
+  const { fields } = kindOf(entity);
+  return Object.keys(fields).filter(
+    (field) => field in values && !LINKS.has(field) && !((fields[field]?.partOf ?? '') in values),
+  );
+}
 
 /** One field of a record, or of a change to one: "21.6 m", "70/20/10", "Final felling". */
 export function valueWords(entity: Entity, field: string, record: object): string {
   const values = record as Values;
   const value = values[field];
-  if (field === 'species' && value !== undefined) return formatMix(value as SpeciesMix | null);
+  if (field === 'species' && value !== undefined) return mixWords(values);
   // A stand in memory has its boundary's area, but not the boundary.
   if (field === 'geometry' && typeof values.areaHa === 'number') return formatArea(values.areaHa);
   if (value == null) return UNKNOWN;
@@ -80,6 +96,10 @@ export function valueWords(entity: Entity, field: string, record: object): strin
   const worder = WORDERS[field];
   if (worder) return worder(value as never);
   const { unit, choices } = kindOf(entity).fields[field] ?? {};
+  const season = entity === 'stand' && values[SEASON_FIELDS[field as DatedFigure]];
+  if (typeof season === 'number' && season !== seasonOf()) {
+    return `${formatQuantity(value as number, unit)} (${formatSeason(season)})`;
+  }
   if (unit) return formatQuantity(value as number, unit);
   return choices?.[value as string] ?? plainWords(value);
 }
@@ -104,4 +124,14 @@ export function transitionWords(entity: Entity, field: string, from: object, to:
   const unit = field === 'geometry' ? 'ha' : kindOf(entity).fields[field]?.unit;
   const sharesUnit = unit && before.endsWith(` ${unit}`) && after.endsWith(` ${unit}`);
   return `${sharesUnit ? before.slice(0, -unit.length - 1) : before} → ${after}`;
+}
+
+/** "Measured 2017/18: 96 years, 255 m³/ha", of the figures that `today` has moved on from. */
+export function measuredWords(stand: Growing, today: Growing): string {
+  const moved = DATED_FIGURES.filter((figure) => today[figure] !== stand[figure]);
+  const bySeason = groupBy(moved, (figure) => stand[SEASON_FIELDS[figure]] as number);
+  return Array.from(bySeason, ([season, figures]) => {
+    const values = figures.map((name) => formatQuantity(stand[name], standKind.fields[name].unit));
+    return `Measured ${formatSeason(season)}: ${values.join(', ')}`;
+  }).join('. ');
 }

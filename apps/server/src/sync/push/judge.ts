@@ -1,3 +1,4 @@
+import { seasonOf, withSeasons } from '@tallmo/domain/growth';
 import { LIMITS } from '@tallmo/domain/limits';
 import { checkPayload, completeRecord } from '@tallmo/domain/records/checkPayload';
 import { keyOf, kindOf, type Values } from '@tallmo/domain/records/kinds';
@@ -43,6 +44,12 @@ function goneBecause(batch: Batch, change: Change, record: BatchRecord | undefin
   return orphaned ? 'The stand has been deleted.' : null;
 }
 
+/** The season in which its author made it, unless that device's clock was plainly wrong. */
+function seasonOfChange({ createdAt }: Change, now: string) {
+  const [claimed, present] = [seasonOf(createdAt), seasonOf(now)];
+  return claimed <= present && claimed >= present - 10 ? claimed : present;
+}
+
 /** Checks a change that is no replay, in the protocol's order: 403, 410, 422, conflict. */
 export function judge(batch: Batch, change: Envelope): Verdict {
   const plan = batch.plans.get(change.planId ?? '');
@@ -58,6 +65,7 @@ export function judge(batch: Batch, change: Envelope): Verdict {
   if (absence) return rejected(410, absence);
 
   let checked = checkPayload(entity, payload);
+  if (checked.ok && entity === 'stand') checked.value = withSeasons(checked.value, seasonOfChange(change, batch.at));
   if (checked.ok && !record) checked = completeRecord(entity, checked.value);
   if (!checked.ok) return rejected(422, checked.message);
   const values = checked.value;
