@@ -61,7 +61,7 @@ test("a viewer reads the summaries, which follow a colleague's edit", async ({
   const { page } = await device(VIEWER);
   await openPlan(page);
   await openReport(page, 'Operation summary');
-  expect((await exportedPages(page, 'operations'))[0]).toMatch(/2027 Final felling \d+ [\d.]+/);
+  expect((await exportedPages(page, 'operations'))[0]).toMatch(/2027 Final felling [\d.]+ [\d,]+/);
   await closeSheet(page);
 
   await openReport(page, 'Area summary');

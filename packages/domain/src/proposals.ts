@@ -24,3 +24,8 @@ export const proposalsOf = <Item extends Proposal>(operations: readonly Item[]):
 /** "Thinning 2027" */
 export const proposalWords = ({ type, plannedYear }: Proposal) =>
   `${OPERATION_LABELS[type]} ${plannedYear ?? ''}`.trim();
+
+export const isOverdue = (
+  { status, plannedYear }: Omit<Proposal, 'type'>,
+  thisYear = new Date().getFullYear(),
+) => status === 'proposed' && plannedYear !== null && plannedYear < thisYear;

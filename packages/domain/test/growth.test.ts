@@ -4,7 +4,13 @@ import { mixWords } from '../src/standClasses';
 import { namerFor, sortByNumber } from '../src/standOrder';
 import { measuredWords } from '../src/wording/fields';
 
-const stand = { ageYears: 96, ageSeason: 2017, volumeM3Ha: 255, volumeSeason: 2017, growthM3Ha: 4.3 };
+const stand = {
+  ageYears: 96,
+  ageSeason: 2017,
+  volumeM3Ha: 255,
+  volumeSeason: 2017,
+  growthM3Ha: 4.3,
+};
 
 test('a season counts from 1 September', () => {
   const days = ['2018-06-01', '2026-08-31', '2026-09-01', '2027-01-09'];
@@ -22,7 +28,11 @@ test('a figure stays as measured with no season, with no growth, and before it w
   const undated = { ...stand, ...measuredIn(stand, null) };
   expect(projected(undated, 2026)).toBe(undated);
   expect(projected(stand, 2015)).toBe(stand);
-  expect(projected({ ...stand, growthM3Ha: null }, 2026)).toMatchObject({ ageYears: 105, volumeM3Ha: 255, volumeSeason: 2017 });
+  expect(projected({ ...stand, growthM3Ha: null }, 2026)).toMatchObject({
+    ageYears: 105,
+    volumeM3Ha: 255,
+    volumeSeason: 2017,
+  });
 });
 
 test('a figure set alone gets the season, and a named one stands, null included', () => {
@@ -34,7 +44,12 @@ test('a figure set alone gets the season, and a named one stands, null included'
 test('stands are named and sorted by lot only where there are several', () => {
   const names = (stands) => sortByNumber(stands).map(namerFor(stands));
   const lot = (lot, ...numbers) => numbers.map((number) => ({ lot, number }));
-  expect(names([...lot('2', '1', '12'), ...lot('1', '10', '2')])).toEqual(['1:2', '1:10', '2:1', '2:12']);
+  expect(names([...lot('2', '1', '12'), ...lot('1', '10', '2')])).toEqual([
+    '1:2',
+    '1:10',
+    '2:1',
+    '2:12',
+  ]);
   expect(names([...lot('1', '10', '2'), ...lot(null, '3')])).toEqual(['2', '3', '10']);
 });
 

@@ -22,7 +22,7 @@ test.each<Row>([
     { species: mix(60, 30, 10) },
   ],
   [
-    'Stand 12: species 100/0/0 → No trees, age 96 years → 1 year, height – → 0 m',
+    'Stand 12: species 100/0/0 → –, age 96 years → 1 year, height – → 0 m',
     'stand',
     'update',
     { species: mix(100, 0, 0), ageYears: 96, heightM: null },

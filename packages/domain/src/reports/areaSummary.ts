@@ -1,8 +1,22 @@
 import { UNKNOWN } from '../figures';
 import { groupBy, sumOf } from '../lists';
-import { GOAL_CLASS_MEANINGS, GOAL_CLASSES, type Stand } from '../records/stand';
+import {
+  DEV_CLASS_MEANINGS,
+  GOAL_CLASS_MEANINGS,
+  GOAL_CLASSES,
+  isForest,
+  isSetAside,
+  LAND_CLASS_LABELS,
+  type Stand,
+} from '../records/stand';
 import { SPECIES, SPECIES_LABELS } from '../species';
-import { AGE_CLASS_LABELS, ageClassOf, type AgeClass } from '../standClasses';
+import {
+  AGE_CLASS_LABELS,
+  ageClassOf,
+  SPECIES_CLASS_LABELS,
+  speciesClassOf,
+  type AgeClass,
+} from '../standClasses';
 import {
   AREA,
   cell,
@@ -12,7 +26,14 @@ import {
   type ReportSource,
   type Table,
 } from './report';
-import { keyFigureNotes, keyFigures, totalArea, totalVolume, volumeOf } from './totals';
+import {
+  keyFigureNotes,
+  keyFigures,
+  standsToday,
+  totalArea,
+  totalVolume,
+  volumeOf,
+} from './totals';
 
 interface Part extends Pick<Line, 'remark'> {
   label: string;
@@ -75,14 +96,24 @@ function speciesParts(stands: readonly Stand[]): Part[] {
       color: { species },
     };
   });
-  const bare = stands.filter((stand) => !stand.species);
-  return [...parts, { ...byArea('No species', bare), amount: null }];
+  const unmixed = groupBy(
+    stands.filter((stand) => !stand.species),
+    speciesClassOf,
+  );
+  const rest = (['bare', 'none'] as const).map((key) => ({
+    ...byArea(SPECIES_CLASS_LABELS[key], unmixed.get(key)),
+    amount: null,
+  }));
+  return [...parts, ...rest];
 }
 
 function developmentParts(stands: readonly Stand[]): Part[] {
   const classes = groupBy(stands, (stand) => stand.devClass?.toUpperCase() ?? '');
   const codes = [...classes.keys()].filter(Boolean).sort();
-  return [...codes, ''].map((code) => byArea(code || 'Unknown', classes.get(code)));
+  return [...codes, ''].map((code) => ({
+    ...byArea(code || 'Unknown', classes.get(code)),
+    remark: DEV_CLASS_MEANINGS[code],
+  }));
 }
 
 function goalParts(stands: readonly Stand[]): Part[] {
@@ -96,13 +127,34 @@ function goalParts(stands: readonly Stand[]): Part[] {
   ];
 }
 
-export const areaSummary = ({ stands }: ReportSource): ReportBody => ({
-  figures: keyFigures(stands),
-  notes: keyFigureNotes(stands),
-  tables: [
-    chart('Area by age class', 'Age class', ageParts(stands), stands),
-    chart('Volume by species', 'Species', speciesParts(stands), stands),
-    chart('Area by development class', 'Class', developmentParts(stands), stands),
-    chart('Area by goal class', 'Class', goalParts(stands), stands),
-  ],
-});
+function landParts(stands: readonly Stand[]): Part[] {
+  const classes = groupBy(stands, (stand): string => stand.landClass);
+  return Object.entries(LAND_CLASS_LABELS).map(([key, label]) => byArea(label, classes.get(key)));
+}
+
+function setAsideShare(forest: readonly Stand[]): string {
+  const areaHa = totalArea(forest);
+  if (areaHa === 0 || !forest.some((stand) => stand.goalClass)) return UNKNOWN;
+  return `${cell((100 * totalArea(forest.filter(isSetAside))) / areaHa, 1)} %`;
+}
+
+export function areaSummary(source: ReportSource): ReportBody {
+  const stands = standsToday(source.stands);
+  const forest = stands.filter(isForest);
+  return {
+    figures: [...keyFigures(stands), { label: 'Set aside', value: setAsideShare(forest) }],
+    notes: [
+      ...keyFigureNotes(source.stands),
+      'Set aside is the share of productive forest in goal class NO or NS. PEFC and FSC both ask for at least 5 %.',
+    ],
+    tables: [
+      ...(forest.length < stands.length
+        ? [chart('Area by land class', 'Land class', landParts(stands), stands)]
+        : []),
+      chart('Area by age class', 'Age class', ageParts(forest), forest),
+      chart('Volume by species', 'Species', speciesParts(forest), forest),
+      chart('Area by development class', 'Class', developmentParts(forest), forest),
+      chart('Area by goal class', 'Class', goalParts(forest), forest),
+    ],
+  };
+}

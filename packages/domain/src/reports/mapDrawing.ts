@@ -43,7 +43,7 @@ export function sheetDrawer(
       const boundary = boundaryOf(id);
       return sheet.pathOf(boundary ? polygonsOf(boundary).flat() : [], STEPS_A_UNIT);
     }
-    const own = new Set(sheet.stands);
+    const own = new Set(sheet.stands.map(({ id }) => id));
     const drawn = sheet.stands.map((stand) => {
       const [x, y] = sheet.place(stand.labelPoint);
       const { id, number } = stand;
@@ -61,7 +61,7 @@ export function sheetDrawer(
     return {
       height: sheet.height,
       surroundings: standsWithin(sheet)
-        .filter((stand) => !own.has(stand))
+        .filter((stand) => !own.has(stand.id))
         .map(pathOf)
         .join(''),
       // Their outlines are drawn last, over their neighbours'.

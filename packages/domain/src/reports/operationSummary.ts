@@ -1,5 +1,8 @@
-import { formatArea } from '../figures';
+import { cautionsFor } from '../authority/cautions';
+import { formatArea, formatCount, formatVolume } from '../figures';
 import { groupBy, sumOf } from '../lists';
+import { isHarvest, operationVolume } from '../operations';
+import { isOverdue } from '../proposals';
 import {
   OPERATION_LABELS,
   OPERATION_TYPES,
@@ -7,18 +10,21 @@ import {
   type OperationType,
 } from '../records/operation';
 import type { Stand } from '../records/stand';
-import { sortByNumber } from '../standOrder';
+import { namerFor, sortByNumber } from '../standOrder';
 import { grouped } from '../values';
-import { AREA, cell, STANDS, type ReportBody, type ReportSource, type Table } from './report';
+import { AREA, cell, VOLUME, type ReportBody, type ReportSource, type Table } from './report';
 import { totalArea } from './totals';
 
-const NUMBERS_LISTED = 60;
+const NAMES_LISTED = 60;
 
 /** One kind of operation in one year. */
 interface Job {
   year: number | null;
   type: OperationType;
+  overdue: boolean;
   stands: Stand[];
+  /** Each operation's cubic metres. */
+  volumes: (number | null)[];
 }
 
 const yearOf = ({ status, plannedYear, doneDate }: Operation) =>
@@ -26,8 +32,9 @@ const yearOf = ({ status, plannedYear, doneDate }: Operation) =>
 
 function jobsOf({ stands, operations }: ReportSource, status: Operation['status']): Job[] {
   const standsById = new Map(stands.map((stand) => [stand.id, stand]));
+  const standOf = ({ standId }: Operation) => standsById.get(standId) as Stand;
   const years = groupBy(
-    operations.filter((operation) => operation.status === status),
+    operations.filter((operation) => operation.status === status && standOf(operation)),
     yearOf,
   );
   return [...years]
@@ -35,8 +42,13 @@ function jobsOf({ stands, operations }: ReportSource, status: Operation['status'
     .flatMap(([year, ofYear]) =>
       OPERATION_TYPES.map((type) => {
         const ofType = ofYear.filter((operation) => operation.type === type);
-        const treated = new Set(ofType.flatMap(({ standId }) => standsById.get(standId) ?? []));
-        return { year, type, stands: sortByNumber(treated) };
+        return {
+          year,
+          type,
+          overdue: isOverdue({ status, plannedYear: year }),
+          stands: sortByNumber(new Set(ofType.map(standOf))),
+          volumes: ofType.map((operation) => operationVolume(operation, standOf(operation))),
+        };
       }),
     )
     .filter((job) => job.stands.length > 0);
@@ -44,29 +56,76 @@ function jobsOf({ stands, operations }: ReportSource, status: Operation['status'
 
 const areaOf = (jobs: Job[]) => sumOf(jobs, (job) => totalArea(job.stands));
 
-function numbersOf(stands: Stand[]): string {
-  const listed = stands.slice(0, NUMBERS_LISTED).map((stand) => stand.number);
-  const rest =
-    stands.length > listed.length ? ` and ${grouped(stands.length - listed.length)} more` : '';
-  return `${stands.length === 1 ? 'Stand' : 'Stands'} ${listed.join(', ')}${rest}`;
+function volumeOf(jobs: Job[]): number | null {
+  const known = jobs.some(({ volumes }) => volumes.some((volume) => volume !== null));
+  return known ? sumOf(jobs, ({ volumes }) => sumOf(volumes, (volume) => volume)) : null;
 }
 
-const OPERATION = { label: 'Operation', width: 7, words: true };
+function namesOf(stands: Stand[], source: ReportSource): string {
+  const names = stands.slice(0, NAMES_LISTED).map(namerFor(source.stands)).join(', ');
+  return stands.length > NAMES_LISTED
+    ? `${names} and ${grouped(stands.length - NAMES_LISTED)} more`
+    : names;
+}
 
-function byYear(title: string, jobs: Job[]): Table[] {
+/** "Key habitat: 5, 12", for each kind of ground that this work would be warned of. */
+function protectedGround({ type, stands }: Job, source: ReportSource): string[] {
+  const found = stands.flatMap((stand) => {
+    const protection = source.protections.get(stand.id);
+    const cautions = protection && cautionsFor(type, stand.goalClass, protection);
+    if (!cautions) return [];
+    const grounds = cautions.overlaps.map(({ layer }) => layer.singular);
+    if (cautions.setAside) grounds.push(`Goal class ${cautions.setAside}`);
+    return grounds.map((ground) => ({ ground, stand }));
+  });
+  return Array.from(
+    groupBy(found, ({ ground }) => ground),
+    ([ground, hits]) =>
+      `${ground}: ${namesOf(
+        hits.map(({ stand }) => stand),
+        source,
+      )}`,
+  );
+}
+
+const YEAR = { label: 'Year', width: 3, words: true };
+const OPERATION = { label: 'Operation', width: 7, words: true };
+const yearCell = (year: number | null) => String(year ?? 'No year');
+
+function jobTable(title: string, jobs: Job[], source: ReportSource): Table[] {
   if (jobs.length === 0) return [];
-  const lines = jobs.map(({ year, type, stands }) => ({
+  const lines = jobs.map((job) => ({
     cells: [
-      String(year ?? 'No year'),
-      OPERATION_LABELS[type],
-      cell(stands.length),
-      cell(totalArea(stands), 2),
+      yearCell(job.year),
+      OPERATION_LABELS[job.type],
+      cell(areaOf([job]), 2),
+      cell(volumeOf([job])),
     ],
-    remark: numbersOf(stands),
+    warning: [...(job.overdue ? ['Overdue'] : []), ...protectedGround(job, source)].join(' · '),
+    remark: `${job.stands.length === 1 ? 'Stand' : 'Stands'} ${namesOf(job.stands, source)}`,
   }));
-  const total = ['Total', '', cell(sumOf(jobs, (job) => job.stands.length)), cell(areaOf(jobs), 2)];
-  const columns = [{ label: 'Year', width: 3, words: true }, OPERATION, STANDS, AREA];
+  const total = ['Total', '', cell(areaOf(jobs), 2), cell(volumeOf(jobs))];
+  const columns = [YEAR, OPERATION, { ...AREA, width: 3.5 }, VOLUME];
   return [{ title, columns, lines: [...lines, { cells: total, isTotal: true }] }];
+}
+
+function harvestByYear(proposed: Job[], done: Job[]): Table[] {
+  const harvests = [...proposed, ...done].filter((job) => volumeOf([job]) !== null);
+  const years = [...new Set(harvests.map(({ year }) => year))].sort(
+    (a, b) => (a ?? Infinity) - (b ?? Infinity),
+  );
+  const cellsOf = (counts: (job: Job) => boolean) =>
+    [proposed, done].map((jobs) => cell(volumeOf(jobs.filter(counts))));
+  const lines = years.map((year) => ({
+    cells: [yearCell(year), ...cellsOf((job) => job.year === year)],
+  }));
+  const total = { cells: ['Total', ...cellsOf(() => true)], isTotal: true };
+  const columns = [
+    { ...YEAR, width: 7 },
+    { ...VOLUME, label: 'Proposed' },
+    { ...VOLUME, label: 'Done' },
+  ];
+  return lines.length > 0 ? [{ title: 'Harvest by year', columns, lines: [...lines, total] }] : [];
 }
 
 function byType(proposed: Job[], done: Job[]): Table[] {
@@ -82,16 +141,34 @@ function byType(proposed: Job[], done: Job[]): Table[] {
 export function operationSummary(source: ReportSource): ReportBody {
   const proposed = jobsOf(source, 'proposed');
   const done = jobsOf(source, 'done');
+  const unknown = [...proposed, ...done]
+    .flatMap(({ type, volumes }) => (isHarvest(type) ? volumes : []))
+    .filter((volume) => volume === null).length;
+  const notes = [
+    "An operation counts its stand's whole area, once for each year and type. A proposal's volume is its removal of the stand's volume in its year.",
+    ...(unknown > 0
+      ? [
+          `The volume of ${formatCount(unknown, 'harvest')} is left out, since the removal or the stand's volume is unknown.`,
+        ]
+      : []),
+  ];
   return {
     figures: [
       { label: 'Proposed', value: formatArea(areaOf(proposed)) },
+      { label: 'Overdue', value: formatArea(areaOf(proposed.filter((job) => job.overdue))) },
       { label: 'Done', value: formatArea(areaOf(done)) },
+      { label: 'To harvest', value: formatVolume(volumeOf(proposed)) },
+      { label: 'Harvested', value: formatVolume(volumeOf(done)) },
     ],
-    notes: [
+    notes:
       source.operations.length > 0
-        ? "An operation counts its stand's whole area, once for each year and type."
-        : 'No operation is proposed or done yet. Open a stand to add one.',
+        ? notes
+        : ['No operation is proposed or done yet. Open a stand to add one.'],
+    tables: [
+      ...harvestByYear(proposed, done),
+      ...byType(proposed, done),
+      ...jobTable('Proposed', proposed, source),
+      ...jobTable('Done', done, source),
     ],
-    tables: [...byType(proposed, done), ...byYear('Proposed', proposed), ...byYear('Done', done)],
   };
 }

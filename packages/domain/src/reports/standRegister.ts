@@ -6,6 +6,7 @@ import { isFigure } from '../records/field';
 import type { Operation } from '../records/operation';
 import {
   filledFields,
+  isForest,
   PROMINENT_FIELDS,
   standKind,
   type PlainField,
@@ -13,7 +14,7 @@ import {
 } from '../records/stand';
 import { mixWords } from '../standClasses';
 import { sortByNumber } from '../standOrder';
-import { cellWords, fieldLabel, valueWords } from '../wording/fields';
+import { cellWords, fieldLabel, measuredWords, valueWords } from '../wording/fields';
 import { divideIntoSheets } from './mapSheets';
 import {
   AREA,
@@ -24,7 +25,15 @@ import {
   type ReportSource,
   type Table,
 } from './report';
-import { keyFigureNotes, keyFigures, meanOf, totalArea, totalVolume, volumeOf } from './totals';
+import {
+  keyFigureNotes,
+  keyFigures,
+  meanOf,
+  namedStandsToday,
+  totalArea,
+  totalVolume,
+  volumeOf,
+} from './totals';
 
 interface RegisterColumn extends Column {
   of(stand: Stand): string;
@@ -64,13 +73,15 @@ const COLUMNS: RegisterColumn[] = [
 
 const STATE_WORDS = { overlaps: 'Overlap', clear: 'None', notChecked: 'Not checked' };
 
-function remarkOn(stand: Stand, operations: Operation[] = []): string {
+function remarkOn(stand: Stand, measured: Stand, operations: Operation[] = []): string {
   const proposals = proposalsOf(operations).map(proposalWords);
   const proposed = proposals.length > 0 && `Proposed: ${proposals.join(', ')}`;
-  const more = filledFields(stand).map(
-    (name) => `${fieldLabel('stand', name)} ${valueWords('stand', name, stand)}`,
-  );
-  return [...more, proposed, stand.comment].filter(Boolean).join(' · ');
+  const more = filledFields(stand)
+    .filter((name) => name !== 'lot')
+    .map((name) => `${fieldLabel('stand', name)} ${valueWords('stand', name, stand)}`);
+  return [measuredWords(measured, stand), ...more, proposed, stand.comment]
+    .filter(Boolean)
+    .join(' · ');
 }
 
 function overlapTable(protections: Protection[]): Table[] {
@@ -110,7 +121,9 @@ function authorityNote(protections: Protection[], layerCaveat: string): string {
 }
 
 export function standRegister(source: ReportSource): ReportBody {
-  const { stands, protections } = source;
+  const { protections } = source;
+  const stands = namedStandsToday(source.stands);
+  const measured = new Map(source.stands.map((stand) => [stand.id, stand]));
   const operations = groupBy(source.operations, (operation) => operation.standId);
   const mapSheets = divideIntoSheets(stands);
   const sheetOf = new Map(
@@ -123,24 +136,33 @@ export function standRegister(source: ReportSource): ReportBody {
     columns.push({ label: 'Map', width: 2.5, of: (stand) => String(sheetOf.get(stand)) });
   }
 
-  const lines = sortByNumber(stands).map((stand) => ({
-    cells: columns.map((column) => column.of(stand)),
-    warning: protections.get(stand.id)?.overlaps.map(overlapWords).join(' · '),
-    remark: remarkOn(stand, operations.get(stand.id)),
-  }));
-  const total = columns.map((column: RegisterColumn) => column.ofAll?.(stands) ?? '');
+  function tableOf(title: string, listed: Stand[]): Table[] {
+    const lines = sortByNumber(listed).map((stand) => ({
+      cells: columns.map((column) => column.of(stand)),
+      warning: protections.get(stand.id)?.overlaps.map(overlapWords).join(' · '),
+      remark: remarkOn(stand, measured.get(stand.id) as Stand, operations.get(stand.id)),
+    }));
+    const total = columns.map((column: RegisterColumn) => column.ofAll?.(listed) ?? '');
+    return lines.length > 0
+      ? [{ title, columns, lines: [...lines, { cells: total, isTotal: true }] }]
+      : [];
+  }
 
   return {
     figures: keyFigures(stands),
     notes: [
-      ...keyFigureNotes(stands),
+      ...keyFigureNotes(source.stands),
       'Species are per cent of pine/spruce/birch/other broadleaf/other conifer.',
       authorityNote([...protections.values()], source.layerCaveat),
     ],
     mapSheets,
     tables: [
       ...overlapTable([...protections.values()]),
-      { title: 'Stands', columns, lines: [...lines, { cells: total, isTotal: true }] },
+      ...tableOf('Stands', stands.filter(isForest)),
+      ...tableOf(
+        'Other land',
+        stands.filter((stand) => !isForest(stand)),
+      ),
     ],
   };
 }

@@ -128,6 +128,7 @@ export function transitionWords(entity: Entity, field: string, from: object, to:
 
 /** "Measured 2017/18: 96 years, 255 m³/ha", of the figures that `today` has moved on from. */
 export function measuredWords(stand: Growing, today: Growing): string {
+  if (stand === today) return '';
   const moved = DATED_FIGURES.filter((figure) => today[figure] !== stand[figure]);
   const bySeason = groupBy(moved, (figure) => stand[SEASON_FIELDS[figure]] as number);
   return Array.from(bySeason, ([season, figures]) => {

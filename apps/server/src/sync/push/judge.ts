@@ -65,7 +65,8 @@ export function judge(batch: Batch, change: Envelope): Verdict {
   if (absence) return rejected(410, absence);
 
   let checked = checkPayload(entity, payload);
-  if (checked.ok && entity === 'stand') checked.value = withSeasons(checked.value, seasonOfChange(change, batch.at));
+  if (checked.ok && entity === 'stand')
+    checked.value = withSeasons(checked.value, seasonOfChange(change, batch.at));
   if (checked.ok && !record) checked = completeRecord(entity, checked.value);
   if (!checked.ok) return rejected(422, checked.message);
   const values = checked.value;
