@@ -51,7 +51,7 @@ export async function erasePlan(db: Queryable, planId: string): Promise<void> {
     ...childrenFirst.map((entity) => `DELETE FROM ${TABLES[entity].name} WHERE plan_id = $1`),
     `UPDATE changes SET new_values = NULL, old_values = NULL
      WHERE plan_id = $1 AND new_values IS NOT NULL`,
-    `UPDATE plans SET deleted = true, name = '', municipality = '', org_id = NULL, owner_id = NULL,
+    `UPDATE plans SET deleted = true, name = '', municipality = '', county = NULL, org_id = NULL, owner_id = NULL,
        extent = NULL, stand_count = 0, area_ha = 0
      WHERE id = $1`,
   ];

@@ -14,7 +14,13 @@ test('a pull holds only the fields that changed, and the names of those who chan
   const { cursor } = await pull(viewer, planId);
   await push(editor, change(planId, 'stand', standId, 1, { ageYears: 50, heightM: null }));
   const { body } = await viewer.request('GET', `/sync/pull?plan=${planId}&since=${cursor}`);
-  const data = { ageYears: 50, heightM: null, updatedAt: expect.any(String), updatedBy: editor.id };
+  const data = {
+    ageYears: 50,
+    ageSeason: expect.any(Number),
+    heightM: null,
+    updatedAt: expect.any(String),
+    updatedBy: editor.id,
+  };
   expect(body.changes).toEqual([{ entity: 'stand', id: standId, version: 2, data }]);
   expect(body.members).toEqual([{ id: editor.id, displayName: editor.email }]);
 });
