@@ -7,6 +7,8 @@ export interface Whereabouts {
   ref: { entity: Entity };
   planName: string;
   standNumber?: string;
+  /** What the record is called, where its values don't say. */
+  name?: string;
 }
 
 export interface ToldChange extends Whereabouts {
@@ -27,10 +29,11 @@ const NAME_FIELDS: Partial<Record<Entity, string>> = {
 };
 
 /** "Stand 12", "Thinning in stand 12", "Note “Windfall”" */
-export function recordName({ ref, planName, standNumber }: Whereabouts, record: Values = {}) {
+export function recordName(where: Whereabouts, record: Values = {}) {
+  const { ref, planName, standNumber } = where;
   const { entity } = ref;
   const { label } = kindOf(entity);
-  const name = record[NAME_FIELDS[entity] ?? ''] as string | undefined;
+  const name = (record[NAME_FIELDS[entity] ?? ''] as string | undefined) ?? where.name;
   const stand = standNumber ? `stand ${standNumber}` : 'a stand';
   switch (entity) {
     case 'stand':
@@ -50,27 +53,40 @@ export function recordName({ ref, planName, standNumber }: Whereabouts, record: 
   }
 }
 
-/** "species 70/20/10 → 60/30/10, age 96 → 97 years". A new record lists what was filled in. */
-function changeWords({ ref: { entity }, action, values, previous }: ToldChange): string {
+/** The fields that tell a change. Of a new record, those that were filled in. */
+export function toldFields({ ref: { entity }, action, values }: ToldChange): string[] {
   const { defaults } = kindOf(entity);
-  const isNews = (field: string) =>
-    action !== 'create' ||
-    (field !== NAME_FIELDS[entity] &&
-      valueWords(entity, field, values) !== valueWords(entity, field, defaults));
+  return wordedFields(entity, values).filter(
+    (field) =>
+      action !== 'create' ||
+      (field !== NAME_FIELDS[entity] &&
+        valueWords(entity, field, values) !== valueWords(entity, field, defaults)),
+  );
+}
+
+/** "species 70/20/10 → 60/30/10, age 96 → 97 years" */
+export function fieldWords(change: ToldChange): string {
+  const { ref, action, values, previous } = change;
+  const { entity } = ref;
   const from = action === 'create' ? {} : previous;
-  const fields = wordedFields(entity, values)
-    .filter(isNews)
+  return toldFields(change)
     .map((field) => {
       const words = transitionWords(entity, field, from, values);
       // A comment has one field, which needs no name.
       return entity === 'comment' ? words : `${fieldLabel(entity, field).toLowerCase()} ${words}`;
-    });
-  return [ACTIONS[action], ...fields].filter(Boolean).join(', ');
+    })
+    .join(', ');
 }
 
 export const changedRecordName = (change: ToldChange) =>
   recordName(change, { ...change.previous, ...change.values });
 
 /** "Stand 12: species 70/20/10 → 60/30/10" */
-export const describeChange = (change: ToldChange) =>
-  `${changedRecordName(change)}: ${changeWords(change)}`;
+export function describeChange(change: ToldChange): string {
+  const words = [ACTIONS[change.action], fieldWords(change)].filter(Boolean).join(', ');
+  return `${changedRecordName(change)}: ${words || 'edited'}`;
+}
+
+/** The stand that a change is to, or whose operation, comment or plot it is to. */
+export const standIdOf = ({ ref, values, previous }: ToldChange & { ref: { id: string } }) =>
+  ref.entity === 'stand' ? ref.id : ((values.standId ?? previous.standId) as string | undefined);
