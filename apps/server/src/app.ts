@@ -10,6 +10,8 @@ import { layerRoutes } from './layers/routes';
 import { memberRoutes } from './members/routes';
 import { organisationRoutes } from './organisations/routes';
 import { photoRoutes } from './photos/routes';
+import { binRoutes } from './plans/bin';
+import { tellNewEpoch } from './sync/epoch';
 import { IN_LARGE_STEPS } from './sync/pull/page';
 import { syncRoutes } from './sync/routes';
 import { tileRoutes } from './tiles/routes';
@@ -30,6 +32,7 @@ const FEATURES = [
   tileRoutes,
   authRoutes,
   memberRoutes,
+  binRoutes,
   organisationRoutes,
   layerRoutes,
   photoRoutes,
@@ -54,6 +57,6 @@ export function createApp(context: Context): Express {
   app.use(() => {
     throw refuse('no_such_address');
   });
-  app.use(replyWithError);
+  app.use(tellNewEpoch, replyWithError);
   return app;
 }

@@ -1,6 +1,7 @@
 import type { Context } from './context';
 import type { Queryable } from './db/pool';
 import { deleteStrayPhotos } from './photos/queries';
+import { emptyBin } from './plans/bin';
 
 /** Housekeeping only: every query already ignores what has expired. */
 export async function deleteExpired(db: Queryable): Promise<void> {
@@ -10,7 +11,7 @@ export async function deleteExpired(db: Queryable): Promise<void> {
     DELETE FROM rate_limits WHERE to_timestamp(expire / 1000) < now() - interval '1 hour'`);
 }
 
-const CHORES = [deleteExpired, deleteStrayPhotos];
+const CHORES = [deleteExpired, deleteStrayPhotos, emptyBin];
 const EVERY_MS = 60 * 60_000;
 
 /** Gives the function that stops it. A chore that fails is tried again the next time. */

@@ -121,6 +121,8 @@ export const REFUSALS = {
   /** The server has never had it, or has lost it in a restore from backup. */
   record_missing: gone(deleted),
   stand_missing: gone((_stand: { standId: string }) => 'The stand has been deleted.'),
+  /** A change that was rejected before reasons were kept. Its own code stands. */
+  unnamed: unprocessable(({ fault }: Fault) => fault),
   malformed_change: unprocessable(({ fault }: Fault) => fault),
   scattered_action: unprocessable(() => "An action's changes must follow each other, in one plan."),
   invalid_field: unprocessable(({ fault }: OfKind & Fault & { field: string }) => fault),

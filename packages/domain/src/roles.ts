@@ -1,4 +1,5 @@
 import { kindOf, type Entity, type Values } from './records/kinds';
+import { refused, type Refused } from './refusals';
 
 export type Role = 'owner' | 'editor' | 'viewer';
 
@@ -8,8 +9,7 @@ export const ROLE_LABELS: Record<Role, string> = {
   viewer: 'Viewer',
 };
 
-export const NOT_A_MEMBER = "You don't have access to this plan.";
-export const ROLE_MESSAGE = "Your role doesn't allow this change.";
+export const ROLE_MESSAGE = refused('role_forbids').message;
 
 const RANK: Record<Role, number> = { viewer: 0, editor: 1, owner: 2 };
 
@@ -25,20 +25,21 @@ export interface Write {
 }
 
 /** Why a member with this role may not make the write, or null if they may. */
-export function writeRefusal(role: Role, { entity, op, payload, record }: Write): string | null {
+export function writeRefusal(role: Role, { entity, op, payload, record }: Write): Refused | null {
   const kind = kindOf(entity);
   if (!mayWrite(role, entity)) {
-    return entity === 'plan'
-      ? 'Only the owner can change the plan.'
-      : `Viewers can't edit ${kind.plural}.`;
+    return entity === 'plan' ? refused('owner_edits_plan') : refused('viewer_edits', { entity });
   }
   if (entity === 'note' && op === 'upsert' && 'importedToPlan' in payload) {
     const restatesDefault = record === 'new' && payload.importedToPlan === false;
-    if (role === 'viewer' && !restatesDefault) return "Viewers can't move notes into the plan.";
+    if (role === 'viewer' && !restatesDefault) return refused('viewer_moves_note');
     if (Object.keys(payload).length === 1) return null;
   }
+  // A comment follows its ground when stands are split or merged.
+  if (entity === 'comment' && op === 'upsert' && Object.keys(payload).join() === 'standId')
+    return null;
   if (kind.conflictRule === 'author' && record === 'theirs') {
-    return `Only its author can change a ${kind.label.toLowerCase()}.`;
+    return refused('not_the_author', { entity });
   }
   return null;
 }

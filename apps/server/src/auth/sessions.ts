@@ -18,11 +18,11 @@ export async function issueToken(db: Queryable, userId: string): Promise<string>
   return token;
 }
 
-/** Each token's user, if it is live. Also renews the tokens, each at most once a day. */
-export async function usersForTokens(db: Queryable, tokens: readonly string[]) {
+/** Each token's user and session, if it is live. Also renews the tokens, each at most once a day. */
+export async function sessionsForTokens(db: Queryable, tokens: readonly string[]) {
   const hashes = tokens.map((token) => hash(token));
-  const { rows } = await db.query<{ user: User | null; renew: boolean | null }>(
-    `SELECT s.expires_at < ${FRESH_EXPIRY} - interval '1 day' AS renew,
+  const { rows } = await db.query<{ id: string; user: User | null; renew: boolean | null }>(
+    `SELECT s.id, s.expires_at < ${FRESH_EXPIRY} - interval '1 day' AS renew,
        (SELECT json_build_object('id', id, 'email', email, 'displayName', display_name)
         FROM users WHERE id = s.user_id) AS user
      FROM unnest($1::bytea[]) WITH ORDINALITY given(token_hash, place)
@@ -33,7 +33,7 @@ export async function usersForTokens(db: Queryable, tokens: readonly string[]) {
   for (const due of hashes.filter((_hash, place) => rows[place]?.renew)) {
     await db.query(`UPDATE sessions SET expires_at = ${FRESH_EXPIRY} WHERE token_hash = $1`, [due]);
   }
-  return rows.map((row) => row.user);
+  return rows;
 }
 
 export async function revokeToken(db: Queryable, token: string): Promise<void> {

@@ -39,19 +39,28 @@ export async function summarisePlan(db: Queryable, planId: string): Promise<void
   if (rows[0]?.moved) await resendPlans(db, [planId]);
 }
 
-/** Leaves only what is needed to answer late changes, and to tell devices that it is gone. */
-export async function erasePlan(db: Queryable, planId: string): Promise<void> {
-  const childrenFirst = ENTITIES.filter((entity) => entity !== 'plan').reverse();
+/** Takes a deleted plan from everyone. Their roles are kept, to answer their late changes. */
+export async function endSharing(db: Queryable, planId: string): Promise<void> {
   const statements = [
     `INSERT INTO past_access (user_id, plan_id, role_at_deletion)
      SELECT user_id, plan_id, role FROM plan_access WHERE plan_id = $1
      ON CONFLICT (user_id, plan_id) DO UPDATE SET role_at_deletion = excluded.role_at_deletion`,
     'DELETE FROM memberships WHERE plan_id = $1',
+    'UPDATE plans SET org_id = NULL WHERE id = $1',
+  ];
+  for (const statement of statements) await db.query(statement, [planId]);
+}
+
+/** Leaves only what is needed to answer late changes, and to tell devices that it is gone. */
+export async function erasePlan(db: Queryable, planId: string): Promise<void> {
+  await endSharing(db, planId);
+  const childrenFirst = ENTITIES.filter((entity) => entity !== 'plan').reverse();
+  const statements = [
     'DELETE FROM stand_boundaries WHERE plan_id = $1',
     ...childrenFirst.map((entity) => `DELETE FROM ${TABLES[entity].name} WHERE plan_id = $1`),
-    `UPDATE changes SET new_values = NULL, old_values = NULL
-     WHERE plan_id = $1 AND new_values IS NOT NULL`,
-    `UPDATE plans SET deleted = true, name = '', municipality = '', county = NULL, org_id = NULL, owner_id = NULL,
+    `UPDATE changes SET new_values = NULL, old_values = NULL, details = NULL
+     WHERE plan_id = $1 AND value_bytes > 0`,
+    `UPDATE plans SET deleted = true, name = '', municipality = '', county = NULL, owner_id = NULL,
        extent = NULL, stand_count = 0, area_ha = 0
      WHERE id = $1`,
   ];

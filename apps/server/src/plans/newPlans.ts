@@ -7,7 +7,7 @@ import { mayWrite } from '@tallmo/domain/roles';
 import type { Queryable } from '../db/pool';
 import { refuse } from '../http/errors';
 import { createRecord } from '../sync/push/apply';
-import { emptyBatch, type Batch } from '../sync/push/batch';
+import { emptyBatch } from '../sync/push/batch';
 import { commitBatch, writeBatch } from '../sync/push/commit';
 import { lockPlans, readerIds } from './access';
 import { summarisePlan } from './lifecycle';
@@ -15,11 +15,6 @@ import { summarisePlan } from './lifecycle';
 /** A stand that has passed the domain's checks, with its boundary's figures worked out. */
 export interface NewStand extends Fields<'stand'>, BoundaryFigures {
   operations: Omit<Fields<'operation'>, 'standId'>[];
-}
-
-function add(batch: Batch, planId: string, entity: Entity, values: Values, id = randomUUID()) {
-  createRecord(batch, { planId, entity, id }, values, { id, createdAt: batch.at });
-  return id;
 }
 
 /** Makes an empty plan, in the caller's transaction, and returns its id. */
@@ -33,7 +28,10 @@ export async function createPlan(
   if (!whole.ok) throw refuse('import_refused', { fault: whole.message });
   const batch = emptyBatch(ownerId, new Map());
   const planId = randomUUID();
-  add(batch, planId, 'plan', whole.value, planId);
+  createRecord(batch, { planId, entity: 'plan', id: planId }, whole.value, {
+    id: planId,
+    createdAt: batch.at,
+  });
   await commitBatch(db, batch);
   return planId;
 }
@@ -54,12 +52,22 @@ export async function fillPlan(
   if (!mayWrite(plan.role, 'stand')) throw refuse('viewer_imports');
   if (plan.standCount > 0) throw refuse('plan_not_empty');
 
+  const action = randomUUID();
   for await (const stands of chunks) {
     const batch = emptyBatch(userId, plans);
+    function add(entity: Entity, values: Values) {
+      const id = randomUUID();
+      createRecord(batch, { planId, entity, id }, values, {
+        id,
+        action,
+        kind: 'import',
+        createdAt: batch.at,
+      });
+      return id;
+    }
     for (const { operations, ...stand } of stands) {
-      const standId = add(batch, planId, 'stand', stand);
-      for (const operation of operations)
-        add(batch, planId, 'operation', { ...operation, standId });
+      const standId = add('stand', stand);
+      for (const operation of operations) add('operation', { ...operation, standId });
     }
     if (plan.standCount > LIMITS.planStands)
       throw refuse('too_many_stands', { most: LIMITS.planStands });

@@ -1,9 +1,11 @@
 import { refused } from '@tallmo/domain/refusals';
+import { EPOCH_HEADER } from '@tallmo/domain/sync/wire';
+import type { ErrorRequestHandler, Request, Response } from 'express';
 import type { Queryable } from '../db/pool';
 import { HttpError } from '../http/errors';
 
 /** The device last synced with a past that this database no longer has. */
-export class EpochChanged extends HttpError {
+class EpochChanged extends HttpError {
   constructor(readonly epoch: string) {
     super(refused('epoch_changed'));
   }
@@ -20,6 +22,15 @@ export async function requireEpoch(db: Queryable, seen: string | undefined): Pro
   checkEpoch(epoch, seen);
   return epoch;
 }
+
+export async function answerInEpoch(db: Queryable, request: Request, response: Response) {
+  response.set(EPOCH_HEADER, await requireEpoch(db, request.get(EPOCH_HEADER)));
+}
+
+export const tellNewEpoch: ErrorRequestHandler = (error, _request, response, next) => {
+  if (error instanceof EpochChanged) response.set(EPOCH_HEADER, error.epoch);
+  next(error);
+};
 
 /** Makes every device resend its recent work and pull afresh, as after a disk snapshot. */
 export async function renewEpoch(db: Queryable): Promise<void> {

@@ -1,19 +1,19 @@
 import { LIMITS } from '@tallmo/domain/limits';
 import { EPOCH_HEADER } from '@tallmo/domain/sync/wire';
 import { id } from '@tallmo/domain/values';
-import { Router, type ErrorRequestHandler } from 'express';
+import { Router, type Request, type Response } from 'express';
 import { z } from 'zod';
-import { requireUser, userOf } from '../auth/requireUser';
+import { requireUser, senderOf, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
 import { parseRequest, refuse } from '../http/errors';
 import { jsonBody } from '../http/jsonBody';
 import { requireMember } from '../plans/access';
-import { EpochChanged, requireEpoch } from './epoch';
+import { answerInEpoch } from './epoch';
 import { accountFeed } from './pull/accountFeed';
 import { pageBytes, waitForPage } from './pull/page';
 import { planFeed } from './pull/planFeed';
 import { pushChanges } from './push/push';
-import { readHistory } from './store/log';
+import { readHistory } from './store/history';
 
 const atMost = (max: number, min: number, error: string) =>
   z.coerce
@@ -32,12 +32,28 @@ const pullQuery = z.object({
 
 const historyQuery = z.object({
   before: z.coerce.number('before must be a seq.').int('before must be a seq.').optional(),
+  limit: atMost(LIMITS.pullRecords, 1, 'limit must be 1 or more.').transform(Math.floor).optional(),
+  with: z.literal('work', 'with can only be "work".').optional(),
 });
 
-const tellNewEpoch: ErrorRequestHandler = (error, _request, response, next) => {
-  if (error instanceof EpochChanged) response.set(EPOCH_HEADER, error.epoch);
-  next(error);
-};
+/** What a request's parameters ask of the account's feed, or of a plan's. */
+function pullIn(request: Request, response: Response) {
+  const {
+    plan: planId,
+    since,
+    limit,
+    geometry,
+    stands,
+    wait,
+  } = parseRequest(pullQuery, request.query);
+  const form = {
+    limit: Math.floor(limit),
+    packed: geometry === 'packed',
+    asText: stands === 'text',
+  };
+  const ofAccount = { userId: userOf(response).id, since, seenEpoch: request.get(EPOCH_HEADER) };
+  return { wait, ofAccount, ofPlan: planId ? { ...ofAccount, ...form, planId } : undefined };
+}
 
 export function syncRoutes(context: Context): Router {
   const signedIn = requireUser(context);
@@ -55,20 +71,18 @@ export function syncRoutes(context: Context): Router {
     if (sent.length > LIMITS.pushChanges) {
       throw refuse('push_too_long', { most: LIMITS.pushChanges });
     }
-    const seenEpoch = request.get(EPOCH_HEADER);
-    const { epoch, reply } = await pushChanges(context, userOf(response).id, sent, seenEpoch);
-    response.set(EPOCH_HEADER, epoch).json(reply);
+    const { ofAccount, ofPlan: pull } = pullIn(request, response);
+    const push = { ...senderOf(response), sent, seenEpoch: ofAccount.seenEpoch, pull };
+    const { epoch, reply, news } = await pushChanges(context, push);
+    const json = JSON.stringify(reply);
+    response.set(EPOCH_HEADER, epoch).type('json');
+    response.end(news ? `${json.slice(0, -1)},"news":${String(pageBytes(news))}}` : json);
   });
 
   router.get('/sync/pull', signedIn, async (request, response) => {
-    const query = parseRequest(pullQuery, request.query);
-    const { plan: planId, since, limit, geometry, stands, wait } = query;
-    const form = { packed: geometry === 'packed', asText: stands === 'text' };
-    const pull = { userId: userOf(response).id, since, seenEpoch: request.get(EPOCH_HEADER) };
-    const read = planId
-      ? () => readPlan({ ...pull, planId, limit: Math.floor(limit), ...form })
-      : () => readAccount(pull);
-    const feed = planId ?? pull.userId;
+    const { wait, ofAccount, ofPlan } = pullIn(request, response);
+    const read = () => (ofPlan ? readPlan(ofPlan) : readAccount(ofAccount));
+    const feed = ofPlan?.planId ?? ofAccount.userId;
     const page = await waitForPage(context.signals, { feed, seconds: wait, response }, read);
     const gzipped = request.acceptsEncodings('gzip') && (await page.gzipped);
     if (gzipped) response.set('Content-Encoding', 'gzip');
@@ -76,16 +90,16 @@ export function syncRoutes(context: Context): Router {
     response.end(gzipped || pageBytes(page));
   });
 
-  router.get('/plans/:planId/history/:entityId', signedIn, async (request, response) => {
+  router.get('/plans/:planId/history{/:recordId}', signedIn, async (request, response) => {
     const { pool } = context;
     const planId = String(request.params.planId);
-    const epoch = await requireEpoch(pool, request.get(EPOCH_HEADER));
+    await answerInEpoch(pool, request, response);
     await requireMember(pool, planId, userOf(response).id);
-    const entityId = id.safeParse(request.params.entityId).data;
-    if (!entityId) throw refuse('no_such_record');
-    const { before } = parseRequest(historyQuery, request.query);
-    response.set(EPOCH_HEADER, epoch).json(await readHistory(pool, planId, entityId, before));
+    const record = id.optional().safeParse(request.params.recordId);
+    if (record.error) throw refuse('no_such_record');
+    const query = parseRequest(historyQuery, request.query);
+    response.json(await readHistory(pool, { ...query, planId, recordId: record.data }));
   });
 
-  return router.use(tellNewEpoch);
+  return router;
 }

@@ -33,6 +33,14 @@ export const change = (planId, entity, entityId, baseVersion, payload?) => ({
   createdAt: new Date().toISOString(),
 });
 
+export function action(...changes) {
+  const id = randomUUID();
+  return changes.map((one) => ({ ...one, action: id }));
+}
+
+/** Each result's reason, or else its status. */
+export const outcomes = (results) => results.map(({ reason, status }) => reason ?? status);
+
 export const push = async (user, ...changes) =>
   (await user.request('POST', '/sync/push', changes)).body.results;
 

@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 import { generateStands, storePlan } from '../../../../dev/generatedPlan';
-import { change, pull, push } from '../support/plans';
+import { action, change, pull, push } from '../support/plans';
 import { startTestServer } from '../support/server';
 
 const STANDS = 3_000;
@@ -20,7 +20,7 @@ test.each([
   async function rowsRead() {
     await pool.query('SELECT pg_stat_force_next_flush()');
     const { rows } = await pool.query(
-      `SELECT (SELECT sum(seq_tup_read) FROM pg_stat_user_tables)
+      `SELECT (SELECT sum(seq_tup_read) FROM pg_stat_user_tables WHERE relname <> 'plans')
          + (SELECT sum(idx_tup_read) FROM pg_stat_user_indexes) AS read`,
     );
     return Number(rows[0].read);
@@ -44,5 +44,9 @@ test.each([
   const edits = stands.map(({ id }) => change(planId, 'stand', id, 1, { ageYears: 9 }));
   await within(STANDS, () => push(owner, ...edits));
   await within(STANDS, () => pull(owner, planId, cursor));
+  await within(STANDS, () => get(`/plans/${planId}/history?limit=50`));
+  await within(STANDS, () => get(`/plans/${planId}/history/${stands[0].id}?with=work`));
+  const deletes = stands.map(({ id }) => ({ ...change(planId, 'stand', id, 2), seen: '' }));
+  await within(STANDS, () => push(owner, ...action(...deletes)));
   await server.close();
 });

@@ -143,6 +143,8 @@ export interface HistoryEntry extends Authorship {
   applied: boolean;
   /** The version that it made, or that it conflicted with. */
   version: number;
+  /** Of a change that met a conflict: the version that its author had seen. */
+  baseVersion?: number;
   /**
    * The fields that it set, with `areaHa` beside a boundary. Empty for an applied `create`, and for
    * a note or a comment that is now deleted.

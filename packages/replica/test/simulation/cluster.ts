@@ -27,6 +27,11 @@ export async function startCluster() {
   const startSecond = () => startServer(first.context.settings, pino({ level: 'error' }));
   let second = await startSecond();
   const { pool } = first;
+  const { rows } = await pool.query(
+    `SELECT table_name, string_agg(column_name, ',') FROM information_schema.columns
+     WHERE table_schema = 'public' AND is_generated = 'NEVER' GROUP BY 1`,
+  );
+  const columns = Object.fromEntries(rows.map(Object.values));
 
   return {
     pool,
@@ -47,7 +52,8 @@ export async function startCluster() {
         await pool.query(EMPTY_ALL);
         for (const table of TABLES.filter((name) => saved[name])) {
           await pool.query(
-            `INSERT INTO ${table} SELECT * FROM json_populate_recordset(NULL::${table}, $1)`,
+            `INSERT INTO ${table} (${columns[table]})
+             SELECT ${columns[table]} FROM json_populate_recordset(NULL::${table}, $1)`,
             [saved[table]],
           );
         }

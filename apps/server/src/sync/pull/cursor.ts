@@ -1,5 +1,12 @@
 import { refuse } from '../../http/errors';
 
+/** Where a plan's log stands. */
+export interface Head {
+  planId: string;
+  epoch: string;
+  counter: number;
+}
+
 /** Two readings of a plan's counter. */
 export interface Position {
   /** Where this run of pages began. A page holds the fields that changed since then. */
@@ -8,18 +15,32 @@ export interface Position {
   reached: number;
 }
 
-// Part of the plan's id, so that one plan's cursor can't skip another's changes.
-const tagOf = (planId: string) => planId.slice(-8);
+const tagOf = (planIdOrEpoch: string) => planIdOrEpoch.slice(-8);
 
-export const writeCursor = (planId: string, { start, reached }: Position) =>
-  `${tagOf(planId)}.${start}.${reached}`;
+/** It names its plan, so that it can't skip another's changes. With no position, it is caught up. */
+export function writeCursor({ planId, epoch, counter }: Head, position?: Position) {
+  const { start = counter, reached = counter } = position ?? {};
+  return `${tagOf(planId)}.${start}.${reached}.${tagOf(epoch)}`;
+}
 
-export function readCursor(planId: string, cursor: string | undefined, counter: number): Position {
-  if (!cursor) return { start: 0, reached: 0 };
-  const [, tag, ...readings] = /^(\w{8})\.(\d{1,15})\.(\d{1,15})$/.exec(cursor) ?? [];
-  const [start = 0, reached = 0] = readings.map(Number);
-  if (tag !== tagOf(planId) || start > reached || reached > counter) {
-    throw refuse('bad_cursor');
-  }
-  return { start, reached };
+// Devices still store cursors that name no epoch.
+const CURSOR = /^(\w{8})\.(\d{1,15})\.(\d{1,15})(?:\.(\w{8}))?$/;
+
+function parse({ planId, counter }: Head, cursor: string) {
+  const [, plan, from, to, epoch] = CURSOR.exec(cursor) ?? [];
+  const [start, reached] = [Number(from), Number(to)];
+  const isSound = plan === tagOf(planId) && start <= reached && reached <= counter;
+  return isSound ? { start, reached, epoch } : undefined;
+}
+
+export function readCursor(head: Head, cursor: string | undefined): Position {
+  const position = cursor ? parse(head, cursor) : { start: 0, reached: 0 };
+  if (!position) throw refuse('bad_cursor');
+  return position;
+}
+
+/** The reading of the counter up to which this cursor's holder has seen every change. */
+export function seenThrough(head: Head, cursor: string): number {
+  const position = parse(head, cursor);
+  return position?.epoch === tagOf(head.epoch) ? position.start : 0;
 }

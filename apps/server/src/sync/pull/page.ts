@@ -7,6 +7,9 @@ import type { ChangeSignals } from '../changeSignals';
 // Each step of zlib's waits for a turn of the event loop, which a download keeps busy.
 export const IN_LARGE_STEPS = { chunkSize: 512 * 1024 };
 
+/** A page of a feed or of a history ends at about this size. */
+export const PAGE_BYTES = 1_000_000;
+
 /** A reply to a pull, with each entry already written as JSON. */
 export interface Page extends Omit<PullReply, 'changes'> {
   epoch: string;

@@ -31,13 +31,24 @@ async function readHeads(db: Queryable, readers: readonly Reader[]): Promise<Pla
   return rows;
 }
 
-function admit({ seenEpoch }: Reader, { epoch, counter }: PlanHead) {
+function admit({ planId, seenEpoch }: Reader, { epoch, counter }: PlanHead) {
   checkEpoch(epoch, seenEpoch);
   if (counter === null) throw refuse('not_a_member');
-  return { epoch, counter };
+  return { planId, epoch, counter };
 }
 
 export interface PlanPull extends Reader, PageRequest {}
+
+/** One page, with the plan's counter as it stood in the same snapshot. */
+export const readPlan = (pool: Pool, pull: PlanPull) =>
+  transaction(
+    pool,
+    async (db) => {
+      const head = admit(pull, (await readHeads(db, [pull]))[0] as PlanHead);
+      return { counter: head.counter, page: await readPlanPage(db, head, pull) };
+    },
+    IN_ONE_SNAPSHOT,
+  );
 
 /** Pages read ahead of their request. Each holds about a megabyte. */
 const READ_AHEAD = { max: 32, ttl: 60_000, ttlAutopurge: true };
@@ -51,27 +62,17 @@ export function planFeed(pool: Pool): (pull: PlanPull) => Promise<Page> {
   const headFor = batched((readers: readonly Reader[]) => readHeads(pool, readers));
   const reads = new LRUCache<string, Promise<{ counter: number; page: Page }>>(READ_AHEAD);
 
-  const read = (pull: PlanPull) =>
-    transaction(
-      pool,
-      async (db) => {
-        const head = admit(pull, (await readHeads(db, [pull]))[0] as PlanHead);
-        return { counter: head.counter, page: await readPlanPage(db, head, pull) };
-      },
-      IN_ONE_SNAPSHOT,
-    );
-
   return async (pull) => {
     const { planId, limit, packed, asText } = pull;
     const head = admit(pull, await headFor(pull));
-    if (readCursor(planId, pull.since, head.counter).reached === head.counter) {
-      return emptyPage(planId, head);
+    if (readCursor(head, pull.since).reached === head.counter) {
+      return emptyPage(head);
     }
 
     const keyOf = (since = '') =>
       [planId, head.epoch, head.counter, since, limit, packed, asText].join();
     function startReading(since: string | undefined) {
-      const reading = read({ ...pull, since, seenEpoch: head.epoch });
+      const reading = readPlan(pool, { ...pull, since, seenEpoch: head.epoch });
       reads.set(keyOf(since), reading);
       return reading;
     }

@@ -3,10 +3,8 @@ import { ENTITIES, type Entity, type Values } from '@tallmo/domain/records/kinds
 import type { Member } from '@tallmo/domain/sync/wire';
 import { prepared, type Queryable } from '../../db/pool';
 import { STAMP_FIELDS, TABLES } from '../store/tables';
-import { readCursor, writeCursor, type Position } from './cursor';
-import type { Page } from './page';
-
-const PAGE_BYTES = 1_000_000;
+import { readCursor, writeCursor, type Head, type Position } from './cursor';
+import { PAGE_BYTES, type Page } from './page';
 
 // The indexes on `seq` have this condition, which a statement must repeat to use them.
 const seqAfter = (parameter: string) => `seq > 0 AND seq > ${parameter}`;
@@ -20,11 +18,17 @@ const NEXT_RECORDS = ENTITIES.map((entity) => {
   const { name, planColumn, textBytes } = TABLES[entity];
   const outline = entity === 'stand' ? `+ ${boundaryOfRow('pg_column_size(packed)')}` : '';
   return `(SELECT '${entity}' AS entity, seq, ${textBytes} ${outline} AS bytes
-           FROM ${name} r WHERE ${planColumn} = $1 AND ${seqAfter('$2')} ORDER BY seq LIMIT (SELECT $3::int))`;
+           FROM ${name} r WHERE ${planColumn} = $1 AND ${seqAfter('$2')} AND seq <> ALL($4)
+           ORDER BY seq LIMIT (SELECT $3::int))`;
 }).join(' UNION ALL ');
 
 /** Where the next page ends, by count and by size, and the kinds of record on it. */
-async function measurePage(db: Queryable, planId: string, after: number, limit: number) {
+async function measurePage(
+  db: Queryable,
+  { planId, except = [] }: PageRequest,
+  after: number,
+  limit: number,
+) {
   const { rows } = await db.query<{ last: number; more: boolean; entities: Entity[] }>(
     `SELECT max(seq) FILTER (WHERE fits)::float8 AS last, NOT bool_and(fits) AS more,
        array_agg(DISTINCT entity) FILTER (WHERE fits) AS entities
@@ -34,7 +38,7 @@ async function measurePage(db: Queryable, planId: string, after: number, limit: 
        FROM (${NEXT_RECORDS}) next WINDOW page AS (ORDER BY seq ROWS UNBOUNDED PRECEDING)
      ) measured
      HAVING count(*) > 0`,
-    [planId, after, limit + 1],
+    [planId, after, limit + 1, except],
   );
   return rows[0];
 }
@@ -54,7 +58,7 @@ interface PageRow {
 
 async function readPageRows(
   db: Queryable,
-  page: Position & { planId: string; entity: Entity; last: number; packed: boolean },
+  page: PageRequest & Position & { entity: Entity; last: number },
 ): Promise<PageRow[]> {
   const { entity } = page;
   const { name, planColumn, makerColumn, dataJson } = TABLES[entity];
@@ -72,9 +76,10 @@ async function readPageRows(
            WHERE plan_id = $1 AND entity_id = t.id AND seq > $2
              AND entity = '${entity}' AND status = 'applied'
          ) END AS fields
-       FROM ${name} t WHERE t.${planColumn} = $1 AND ${seqAfter('$3')} AND seq <= $4 ORDER BY seq
+       FROM ${name} t WHERE t.${planColumn} = $1 AND ${seqAfter('$3')} AND seq <= $4
+         AND seq <> ALL($5) ORDER BY seq
      ) r`,
-    [page.planId, page.start, page.reached, page.last],
+    [page.planId, page.start, page.reached, page.last, page.except ?? []],
   );
   return rows;
 }
@@ -89,17 +94,14 @@ async function readNames(db: Queryable, userIds: string[], planId: string | null
   return rows;
 }
 
-interface Head {
-  epoch: string;
-  counter: number;
-}
-
 export interface PageRequest {
   planId: string;
   since: string | undefined;
   limit: number;
   packed: boolean;
   asText: boolean;
+  /** The `seq` of each record to leave out. */
+  except?: number[];
 }
 
 const FIRST_PAGE = 250;
@@ -126,28 +128,27 @@ function entryText(entity: Entity, row: PageRow, { packed, asText }: PageRequest
     : `${head},"data":${data},"packed":${boundary}}`;
 }
 
-export const emptyPage = (planId: string, { epoch, counter }: Head): Page => ({
-  epoch,
-  cursor: writeCursor(planId, { start: counter, reached: counter }),
+export const emptyPage = (head: Head): Page => ({
+  epoch: head.epoch,
+  cursor: writeCursor(head),
   more: false,
   entries: [],
 });
 
 /** Must run in the snapshot that the head was read in. */
 export async function readPlanPage(db: Queryable, head: Head, pull: PageRequest): Promise<Page> {
-  const { planId, packed } = pull;
-  const position = readCursor(planId, pull.since, head.counter);
-  const caughtUp = emptyPage(planId, head);
+  const position = readCursor(head, pull.since);
+  const caughtUp = emptyPage(head);
   // A download starts with small pages, so that the device has work while the next is made.
   const limit = position.start === 0 ? FIRST_PAGE + position.reached : Infinity;
-  const size = await measurePage(db, planId, position.reached, Math.min(limit, pull.limit));
+  const size = await measurePage(db, pull, position.reached, Math.min(limit, pull.limit));
   if (!size) return caughtUp;
 
   const { last, more } = size;
   const entries: string[] = [];
   const named = new Set<string | null>();
   for (const entity of ENTITIES.filter((kind) => size.entities.includes(kind))) {
-    for (const row of await readPageRows(db, { ...position, planId, entity, last, packed })) {
+    for (const row of await readPageRows(db, { ...pull, ...position, entity, last })) {
       entries.push(entryText(entity, row, pull));
       named.add(row.updatedBy).add(row.madeBy);
     }
@@ -155,9 +156,9 @@ export async function readPlanPage(db: Queryable, head: Head, pull: PageRequest)
   const userIds = [...named].filter((userId) => userId !== null);
   return {
     epoch: head.epoch,
-    cursor: more ? writeCursor(planId, { start: position.start, reached: last }) : caughtUp.cursor,
+    cursor: more ? writeCursor(head, { start: position.start, reached: last }) : caughtUp.cursor,
     more,
     entries,
-    members: await readNames(db, userIds, pull.since ? null : planId),
+    members: await readNames(db, userIds, pull.since ? null : pull.planId),
   };
 }

@@ -1,25 +1,56 @@
+import { isDeepStrictEqual } from 'node:util';
 import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { keyOf, makerField, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
 import type { Change, ChangeResult } from '@tallmo/domain/sync/wire';
 import type { LockedPlan } from '../../plans/access';
 import type { LoggedChange } from '../store/log';
-import { refOf, type Batch, type BatchRecord } from './batch';
-import type { Verdict } from './judge';
+import { refOf, targetOf, type Batch, type BatchRecord } from './batch';
+import type { Sound } from './judge';
 
-type Happening = Pick<LoggedChange, 'id' | 'status' | 'op' | 'values' | 'previous'>;
+/** What the log keeps of a change besides its values. */
+type Origin = Pick<
+  Change,
+  'id' | 'createdAt' | 'action' | 'kind' | 'details' | 'settles' | 'first'
+>;
+type Happening = Pick<
+  LoggedChange,
+  'status' | 'op' | 'version' | 'baseVersion' | 'values' | 'previous'
+>;
 
 const planOf = (batch: Batch, { planId }: RecordRef) => batch.plans.get(planId) as LockedPlan;
 
-/** As it is now. A later change in the batch leaves this alone. */
-const wholeData = ({ data, boundary }: BatchRecord): Values =>
-  boundary ? { ...data, geometry: boundary } : { ...data };
+export const wholeData = ({ data, boundary }: BatchRecord): Values =>
+  boundary ? { ...data, geometry: boundary } : data;
 
-function log(batch: Batch, record: BatchRecord, happening: Happening): number {
-  const { planId, entity, id: entityId, version } = record;
-  const seq = ++planOf(batch, record).counter;
-  const { id, status, op, values, previous } = happening;
-  batch.log.push({ id, status, planId, seq, entity, entityId, op, version, values, previous });
+/** A note written in the forest on Monday is dated Monday, unless that clock was plainly wrong. */
+function believableTime(claimed: string, now: string): string {
+  const YEAR_MS = 365 * 24 * 3_600_000;
+  const age = Date.parse(now) - Date.parse(claimed);
+  return age > 0 && age < YEAR_MS ? new Date(claimed).toISOString() : now;
+}
+
+function log(batch: Batch, ref: RecordRef, origin: Origin, happening: Happening): number {
+  const { id, action, kind, details, settles, first } = origin;
+  const { planId, entity, id: entityId } = ref;
+  const seq = ++planOf(batch, ref).counter;
+  const madeAt = believableTime(origin.createdAt, batch.at);
+  const entry = {
+    id,
+    planId,
+    seq,
+    entity,
+    entityId,
+    madeAt,
+    action,
+    kind,
+    details,
+    settles,
+    first,
+    ...happening,
+  };
+  batch.log.push(entry);
+  batch.results.set(id, entry);
   return seq;
 }
 
@@ -36,90 +67,102 @@ function beforeAndAfter(record: BatchRecord, written: Values) {
   return { values, previous };
 }
 
-function write(batch: Batch, record: BatchRecord, values: Values, happening: Happening) {
-  const deleted = happening.op === 'delete';
-  let fields = values;
+/** Logs a change, and gives the record's next version its place in the batch. */
+export function write(
+  batch: Batch,
+  record: BatchRecord,
+  op: Happening['op'],
+  values: Values,
+  origin: Origin,
+) {
+  const version = record.version + 1;
+  const history = op !== 'create' && beforeAndAfter(record, values);
+  const seq = log(batch, record, origin, { status: 'applied', op, version, ...history });
+  const deleted = op === 'delete';
+  const next = { ...record, version, deleted, seq, seqBefore: record.seqBefore ?? record.seq };
+  if (record.deleted) next.wholeSeq = seq;
+
+  next.written = { ...record.written, ...values, updatedAt: batch.at, updatedBy: batch.userId };
+  if (record.entity === 'plan') planOf(batch, record).deleted = deleted;
   if (record.entity === 'stand') {
     planOf(batch, record).standCount += Number(record.deleted) - Number(deleted);
     if (values.geometry) {
-      const { geometry, ...attributes } = values;
-      record.boundary = geometry as Boundary;
-      batch.redrawn.set(record, record.boundary);
-      fields = attributes;
+      const { geometry, ...written } = next.written;
+      Object.assign(next, { written, boundary: geometry, redrawn: true });
     }
   }
-  record.written = { ...record.written, ...fields, updatedAt: batch.at, updatedBy: batch.userId };
-  Object.assign(record.data, record.written);
-  record.version += 1;
-  record.seq = log(batch, record, happening);
-  if (record.deleted) record.wholeSeq = record.seq;
-  record.deleted = deleted;
-  batch.changed.add(record);
+  next.data = { ...record.data, ...next.written };
+  batch.records.set(keyOf(record), next);
+  return next;
 }
 
-/** A note written in the forest on Monday is dated Monday, unless that clock was plainly wrong. */
-function believableTime(claimed: string, now: string): string {
-  const YEAR_MS = 365 * 24 * 3_600_000;
-  const age = Date.parse(now) - Date.parse(claimed);
-  return age >= 0 && age < YEAR_MS ? new Date(claimed).toISOString() : now;
+function makersMark(batch: Batch, { entity }: RecordRef, { createdAt }: Origin): Values {
+  const maker = makerField(entity);
+  return maker ? { [maker]: batch.userId, createdAt: believableTime(createdAt, batch.at) } : {};
 }
 
 /** `values` holds every field, and a stand's holds its boundary's figures too. */
-export function createRecord(
-  batch: Batch,
-  ref: RecordRef,
-  values: Values,
-  change: Pick<Change, 'id' | 'createdAt'>,
-): BatchRecord {
+export function createRecord(batch: Batch, ref: RecordRef, values: Values, origin: Origin) {
   if (ref.entity === 'plan') {
     batch.plans.set(ref.id, {
       id: ref.id,
       counter: 0,
       standCount: 0,
-      deleted: false,
+      deleted: true,
       role: 'owner',
     });
   }
-  const maker = makerField(ref.entity);
-  const data = maker
-    ? { [maker]: batch.userId, createdAt: believableTime(change.createdAt, batch.at) }
-    : {};
-  const record = {
+  const written = makersMark(batch, ref, origin);
+  const unmade = {
     ...ref,
     isNew: true,
     version: 0,
     deleted: true,
     seq: 0,
     wholeSeq: 0,
-    data,
-    written: data,
+    data: {},
+    written,
   };
-  batch.records.set(keyOf(ref), record);
-  write(batch, record, values, { id: change.id, status: 'applied', op: 'create' });
-  return record;
+  return write(batch, unmade, 'create', values, origin);
 }
 
-/** Carries out the verdict on a change that was not rejected. */
-export function carryOut(batch: Batch, verdict: Exclude<Verdict, { code: number }>): ChangeResult {
-  const { status, change, record } = verdict;
-  const { id } = change;
-  const boundary = change.entity === 'stand' && (verdict.values.geometry as Boundary | undefined);
-  const values = boundary ? { ...verdict.values, ...boundaryFigures(boundary) } : verdict.values;
-  if (!record) {
-    const { version } = createRecord(batch, refOf(change), values, change);
-    return { id, status: 'applied', version };
-  }
+const withFigures = ({ change, values }: Sound): Values =>
+  change.entity === 'stand' && values.geometry
+    ? { ...values, ...boundaryFigures(values.geometry as Boundary) }
+    : values;
 
-  const restores = record.deleted && status === 'applied';
-  const op = change.op === 'delete' ? 'delete' : restores ? 'restore' : 'update';
-  const happening: Happening = { id, status, op, ...beforeAndAfter(record, values) };
-  if (status === 'conflict') {
-    if (!batch.results.has(id)) log(batch, record, happening);
-    const server = { version: record.version, data: wholeData(record) };
-    return { id, status, server: record.deleted ? { ...server, deleted: true } : server };
+/** Where these fields of the record are not as the change's payload has them. */
+function setByServer(record: BatchRecord, fields: Values, { payload }: Change) {
+  const held = wholeData(record);
+  let set: Values | undefined;
+  for (const field in fields) {
+    if (!isDeepStrictEqual(held[field], payload[field])) (set ??= {})[field] = held[field];
   }
+  return set;
+}
 
-  write(batch, record, values, happening);
-  if (record.entity === 'plan') planOf(batch, record).deleted = record.deleted;
-  return { id, status, version: record.version };
+export function applyChange(batch: Batch, sound: Sound): ChangeResult {
+  const { change } = sound;
+  const [ref, record, values] = [refOf(change), targetOf(batch, change), withFigures(sound)];
+  const op = change.op === 'delete' ? 'delete' : record?.deleted ? 'restore' : 'update';
+  const next = record
+    ? write(batch, record, op, values, change)
+    : createRecord(batch, ref, values, change);
+  const result = { id: change.id, status: 'applied', version: next.version } as const;
+  if (change.planId !== batch.newsPlanId) return result;
+  const named = { ...change.payload, ...values, ...(!record && makersMark(batch, ref, change)) };
+  return { ...result, set: setByServer(next, named, change) };
+}
+
+/** Enters the change in the history as not applied, once. */
+export function logConflict(batch: Batch, sound: Sound, record: BatchRecord): void {
+  const { change, baseVersion } = sound;
+  if (batch.results.has(change.id)) return;
+  log(batch, record, change, {
+    status: 'conflict',
+    op: change.op === 'delete' ? 'delete' : 'update',
+    version: record.version,
+    baseVersion,
+    ...beforeAndAfter(record, withFigures(sound)),
+  });
 }

@@ -1,48 +1,51 @@
 import type { Queryable } from '../../db/pool';
 import { readerIds, rememberReaders, saveCounters } from '../../plans/access';
-import { enrolOwners, erasePlan, summarisePlan } from '../../plans/lifecycle';
+import { endSharing, enrolOwners, summarisePlan } from '../../plans/lifecycle';
 import { appendToLog } from '../store/log';
 import { writeBoundaries, writeRecords } from '../store/records';
-import type { Batch } from './batch';
+import { changedRecords, type Batch } from './batch';
 
 /** Stores the batch's records and its log, with a few statements however many changes it has. */
 export async function writeBatch(db: Queryable, batch: Batch): Promise<void> {
-  await writeRecords(db, batch.changed);
+  const changed = changedRecords(batch);
+  await writeRecords(db, changed);
   await writeBoundaries(
     db,
-    Array.from(batch.redrawn, ([{ planId, id }, geometry]) => ({ planId, id, geometry })),
+    changed.flatMap(({ planId, id, redrawn, boundary }) =>
+      redrawn && boundary ? { planId, id, geometry: boundary } : [],
+    ),
   );
-  await appendToLog(db, batch.userId, batch.at, batch.log);
-  const logged = new Set(batch.log.map((entry) => 'planId' in entry && entry.planId));
+  await appendToLog(db, batch, batch.at, batch.log);
+  const logged = new Set(batch.log.map((entry) => 'seq' in entry && entry.planId));
   await saveCounters(
     db,
     [...batch.plans.values()].filter((plan) => logged.has(plan.id)),
   );
 }
 
-function plansWithNewOutlines(batch: Batch): Set<string> {
-  const planIds = new Set(Array.from(batch.redrawn.keys(), (stand) => stand.planId));
+/** The plans whose extent or totals may have changed. */
+export function reshapedPlans(batch: Batch): Set<string> {
+  const planIds = new Set<string>();
   for (const entry of batch.log) {
-    if (entry.status === 'applied' && entry.entity === 'stand' && entry.op !== 'update') {
-      planIds.add(entry.planId);
-    }
+    if (entry.status !== 'applied' || entry.entity !== 'stand') continue;
+    if (entry.op !== 'update' || entry.values?.geometry) planIds.add(entry.planId);
   }
   return planIds;
 }
 
 /** Stores the batch and all that follows from it. Returns the feeds that changed. */
 export async function commitBatch(db: Queryable, batch: Batch): Promise<string[]> {
-  const changed = [...batch.changed];
+  const changed = changedRecords(batch);
   const planRecords = changed.filter((record) => record.entity === 'plan');
   const planIds = planRecords.map((plan) => plan.id);
-  const reshaped = plansWithNewOutlines(batch);
+  const reshaped = reshapedPlans(batch);
   const feeds = [changed.map((record) => record.planId)];
 
   if (planIds.length > 0) feeds.push(await rememberReaders(db, planIds));
   await writeBatch(db, batch);
   if (planIds.length > 0) await enrolOwners(db, planIds);
   for (const planId of reshaped) await summarisePlan(db, planId);
-  for (const plan of planRecords) if (plan.deleted) await erasePlan(db, plan.id);
+  for (const plan of planRecords) if (plan.deleted) await endSharing(db, plan.id);
 
   const relisted = [...planIds, ...reshaped];
   if (relisted.length > 0) feeds.push(await readerIds(db, relisted));

@@ -1,10 +1,35 @@
+import { LIMITS } from '@tallmo/domain/limits';
+import { groupBy } from '@tallmo/domain/lists';
 import { ENTITIES, type Values } from '@tallmo/domain/records/kinds';
+import { refused, type Refused } from '@tallmo/domain/refusals';
 import type { Change } from '@tallmo/domain/sync/wire';
-import { id, oneOf, whole } from '@tallmo/domain/values';
+import { id, oneOf, text, whole } from '@tallmo/domain/values';
 import { z } from 'zod';
 
 const isObject = (value: unknown): value is Values =>
   typeof value === 'object' && value !== null && !Array.isArray(value);
+
+const version = whole(0, 2 ** 31 - 1);
+
+/** Left out or null, it is not there. */
+const optional = <Schema extends z.ZodType>(schema: Schema) =>
+  schema
+    .nullable()
+    .transform((value) => value ?? undefined)
+    .optional();
+
+/** PostgreSQL stores neither a NUL nor half of a surrogate pair, which JSON writes like this. */
+const UNSTORABLE = /\\u(0000|d[89a-f])/;
+
+function fitsTheLog(details: unknown): boolean {
+  try {
+    const json = JSON.stringify(details);
+    return isObject(details) && json.length <= LIMITS.actionDetailsLength && !UNSTORABLE.test(json);
+  } catch {
+    // It is nested too deeply to be written.
+    return false;
+  }
+}
 
 const shape = z
   .object({
@@ -14,9 +39,24 @@ const shape = z
     planId: id,
     op: oneOf(['upsert', 'delete']),
     payload: z.custom<Values>(isObject, 'must be an object').nullish(),
-    baseVersion: whole(0, 2 ** 31 - 1),
+    baseVersion: version,
     // Clocks decide nothing, so a broken one costs no edit.
     createdAt: z.string().catch(''),
+    action: optional(id),
+    // Nor does a label that can't be kept.
+    kind: text(40).optional().catch(undefined),
+    details: z.custom<Values>(fitsTheLog).optional().catch(undefined),
+    after: optional(z.array(id, 'must be a list')),
+    seen: optional(z.string('must be a cursor')),
+    settles: optional(id),
+    lost: optional(z.boolean('must be true or false')),
+    was: optional(
+      z.object(
+        { photoKeys: z.array(z.string('must be text'), 'must be a list') },
+        'must be an object',
+      ),
+    ),
+    first: optional(z.object({ epoch: text(100), version, at: text(100) }, 'must be an object')),
   })
   .refine((sent) => sent.op === 'delete' || sent.payload, {
     path: ['payload'],
@@ -30,15 +70,18 @@ const shape = z
 const change = z.compile(shape);
 
 /** What can be read of a change that is not well formed. */
-export interface Malformed {
+interface Malformed {
   id: string | undefined;
   planId: string | undefined;
-  fault: string;
+  action: string | undefined;
+  fault: Refused;
 }
 
 export type Envelope = Change | Malformed;
 
-export function openEnvelope(sent: unknown): Envelope {
+export const isChange = (sent: Envelope): sent is Change => !('fault' in sent);
+
+function openEnvelope(sent: unknown): Envelope {
   const fields = isObject(sent) ? sent : {};
   const parsed = change.safeParse(fields);
   if (!parsed.success) {
@@ -46,7 +89,10 @@ export function openEnvelope(sent: unknown): Envelope {
     return {
       id: id.safeParse(fields.id).data,
       planId: id.safeParse(fields.planId).data,
-      fault: `A change's ${issue?.path.join('.')} ${issue?.message}`,
+      action: id.safeParse(fields.action).data,
+      fault: refused('malformed_change', {
+        fault: `A change's ${issue?.path.join('.')} ${issue?.message}`,
+      }),
     };
   }
   const { entity, op, payload } = parsed.data;
@@ -54,6 +100,37 @@ export function openEnvelope(sent: unknown): Envelope {
   return !payload || op === 'delete' || (entity === 'note' && payload.deleted === true)
     ? { ...parsed.data, op: 'delete', payload: {} }
     : (parsed.data as Change);
+}
+
+/** A push's changes in their order, with those of one action together. */
+export function openActions(sent: unknown[]): Envelope[][] {
+  const runs: [Envelope, ...Envelope[]][] = [];
+  for (const envelope of sent.map(openEnvelope)) {
+    const run = runs.at(-1);
+    if (envelope.action && envelope.action === run?.[0].action) run.push(envelope);
+    else runs.push([envelope]);
+  }
+  const runsOf = groupBy(runs, ([first]) => first.action);
+  return runs.map((run) => {
+    const [first] = run;
+    const changes = run.filter(isChange);
+    const isScattered =
+      (first.action && runsOf.get(first.action)?.length !== 1) ||
+      changes.some(({ planId }) => planId !== changes[0]?.planId);
+    if (isScattered) {
+      return run.map(({ id, planId, action }) => ({
+        id,
+        planId,
+        action,
+        fault: refused('scattered_action'),
+      }));
+    }
+    for (const change of changes) {
+      change.kind = changes[0]?.kind;
+      change.details = changes[0]?.details;
+    }
+    return run;
+  });
 }
 
 /** The id that the sender will look for in the reply, exactly as it was sent. */

@@ -1,47 +1,59 @@
 import { seasonOf, withSeasons } from '@tallmo/domain/growth';
 import { LIMITS } from '@tallmo/domain/limits';
+import { mergePhotoKeys } from '@tallmo/domain/notes/photos';
 import { checkPayload, completeRecord } from '@tallmo/domain/records/checkPayload';
 import { keyOf, kindOf, type Values } from '@tallmo/domain/records/kinds';
-import { NOT_A_MEMBER, writeRefusal } from '@tallmo/domain/roles';
-import type { Change } from '@tallmo/domain/sync/wire';
-import { grouped } from '@tallmo/domain/values';
-import { parentOf, refOf, type Batch, type BatchRecord } from './batch';
-import type { Envelope } from './envelope';
+import { refused, type Refused } from '@tallmo/domain/refusals';
+import { writeRefusal } from '@tallmo/domain/roles';
+import type { Change, FirstApplied } from '@tallmo/domain/sync/wire';
+import type { Setter } from '../store/log';
+import { parentOf, targetOf, type Batch, type BatchRecord } from './batch';
+import { isChange, type Envelope } from './envelope';
 
-export type Verdict =
-  | { status: 'rejected'; code: 403 | 410 | 422; message: string }
-  | { status: 'conflict'; change: Change; values: Values; record: BatchRecord }
-  | { status: 'applied'; change: Change; values: Values; record: BatchRecord | undefined };
-
-export const TOO_MANY_STANDS = `A plan can have at most ${grouped(LIMITS.planStands)} stands.`;
-
-const rejected = (code: 403 | 410 | 422, message: string): Verdict => ({
-  status: 'rejected',
-  code,
-  message,
-});
+/** A change that is allowed and well formed, with its values in their stored form. */
+export interface Sound {
+  change: Change;
+  values: Values;
+  baseVersion: number;
+  conflicts: boolean;
+}
 
 function forbiddenBecause(batch: Batch, change: Change, record: BatchRecord | undefined) {
   const plan = batch.plans.get(change.planId);
   const createsPlan = !plan && change.entity === 'plan' && change.baseVersion === 0;
   const role = createsPlan && change.op === 'upsert' ? 'owner' : plan?.role;
-  if (!role) return NOT_A_MEMBER;
+  if (!role) return refused('not_a_member');
   const { entity, op, payload } = change;
   const whose = !record ? 'new' : record.data.authorId === batch.userId ? 'own' : 'theirs';
   return writeRefusal(role, { entity, op, payload, record: whose });
 }
 
 function goneBecause(batch: Batch, change: Change, record: BatchRecord | undefined) {
-  if (batch.plans.get(change.planId)?.deleted) return 'The plan has been deleted.';
-  const kind = kindOf(change.entity);
-  const isGone = record
-    ? record.deleted && kind.conflictRule === 'author'
-    : change.op === 'delete' || change.baseVersion > 0;
-  if (isGone) return `The ${kind.label.toLowerCase()} has been deleted.`;
-  if (!('standId' in kind.fields)) return null;
-  const parents = [record?.data, change.payload].flatMap((data) => parentOf(change.planId, data));
-  const orphaned = parents.some((stand) => batch.records.get(keyOf(stand))?.deleted !== false);
-  return orphaned ? 'The stand has been deleted.' : null;
+  const { planId, entity, payload } = change;
+  if (batch.plans.get(planId)?.deleted) return refused('plan_deleted');
+  const kind = kindOf(entity);
+  if (record?.deleted && kind.conflictRule === 'author')
+    return refused('record_deleted', { entity });
+  if (!record && (change.op === 'delete' || change.baseVersion > 0 || change.lost)) {
+    return refused('record_missing', { entity });
+  }
+
+  // Only the stand that it will be on counts, so work can be moved off a deleted one.
+  const parent =
+    'standId' in kind.fields && (parentOf(planId, payload) ?? parentOf(planId, record?.data));
+  if (!parent) return null;
+  const stand = batch.records.get(keyOf(parent));
+  if (!stand) return refused('stand_missing', { standId: parent.id });
+  if (!stand.deleted) return null;
+  const [lon, lat] = stand.data.labelPoint as [number, number];
+  const { id: standId, version } = stand;
+  return refused('stand_deleted', {
+    standId,
+    number: String(stand.data.number),
+    version,
+    lon,
+    lat,
+  });
 }
 
 /** The season in which its author made it, unless that device's clock was plainly wrong. */
@@ -50,38 +62,88 @@ function seasonOfChange({ createdAt }: Change, now: string) {
   return claimed <= present && claimed >= present - 10 ? claimed : present;
 }
 
-/** Checks a change that is no replay, in the protocol's order: 403, 410, 422, conflict. */
-export function judge(batch: Batch, change: Envelope): Verdict {
-  const plan = batch.plans.get(change.planId ?? '');
-  if ('fault' in change) {
-    return plan && !plan.role ? rejected(403, NOT_A_MEMBER) : rejected(422, change.fault);
-  }
-  const { entity, op, payload, baseVersion } = change;
-  const record = batch.records.get(keyOf(refOf(change)));
-
-  const refusal = forbiddenBecause(batch, change, record);
-  if (refusal) return rejected(403, refusal);
-  const absence = goneBecause(batch, change, record);
-  if (absence) return rejected(410, absence);
-
-  let checked = checkPayload(entity, payload);
-  if (checked.ok && entity === 'stand')
+function checkedValues(batch: Batch, change: Change, record: BatchRecord | undefined) {
+  const { entity, payload } = change;
+  const checked = checkPayload(entity, payload);
+  if (!checked.ok) return checked;
+  if (entity === 'stand') {
     checked.value = withSeasons(checked.value, seasonOfChange(change, batch.at));
-  if (checked.ok && !record) checked = completeRecord(entity, checked.value);
-  if (!checked.ok) return rejected(422, checked.message);
-  const values = checked.value;
-
-  const { orgId } = values;
-  if (typeof orgId === 'string' && orgId !== record?.data.orgId) {
-    if (!batch.organisationIds.has(orgId)) return rejected(403, "You aren't in that organisation.");
   }
+  return record ? checked : completeRecord(entity, checked.value);
+}
+
+/** Versions from two epochs can't be compared. The server's own times can. */
+function cameLater({ first, receivedAt }: Setter, than: FirstApplied): boolean {
+  if (first?.epoch === than.epoch) return first.version > than.version;
+  return new Date(first?.at ?? receivedAt) > new Date(than.at);
+}
+
+/** What a change to a note or a comment sets, given what its author's other devices have set. */
+function besideOtherDevices(
+  batch: Batch,
+  change: Change,
+  record: BatchRecord,
+  sent: Values,
+): Values {
+  const { first, was } = change;
+  const values: Values = {};
+  for (const field in sent) {
+    const setter = batch.setters.get(change)?.(field);
+    if (field === 'photoKeys' && was) {
+      values[field] = mergePhotoKeys(
+        record.data[field] as string[],
+        was.photoKeys,
+        sent[field] as string[],
+      );
+    } else if (!(first && setter && cameLater(setter, first))) values[field] = sent[field];
+  }
+  return values;
+}
+
+/** The later of the version that its author saw, and that which their own earlier change made. */
+function baseOf(batch: Batch, { baseVersion, entityId, after = [] }: Change): number {
+  let base = baseVersion;
+  for (const id of after) {
+    const earlier = batch.results.get(id);
+    if (earlier?.status === 'applied' && earlier.entityId === entityId)
+      base = Math.max(base, earlier.version);
+  }
+  return base;
+}
+
+/** Checks a change that is no replay, in the protocol's order: 403, 410, 422, conflict. */
+export function judge(batch: Batch, change: Envelope): Sound | Refused {
+  const plan = batch.plans.get(change.planId ?? '');
+  if (!isChange(change)) return plan && !plan.role ? refused('not_a_member') : change.fault;
+  const { entity, op } = change;
+  const record = targetOf(batch, change);
+  const refusal = forbiddenBecause(batch, change, record) ?? goneBecause(batch, change, record);
+  if (refusal) return refusal;
+
+  const checked = checkedValues(batch, change, record);
+  if (!checked.ok)
+    return refused('invalid_field', { entity, field: checked.field ?? '', fault: checked.message });
+  const asks = kindOf(entity).conflictRule === 'ask';
+  const values =
+    record && !asks ? besideOtherDevices(batch, change, record, checked.value) : checked.value;
+
+  const { orgId, photoKeys } = values;
+  if (
+    typeof orgId === 'string' &&
+    orgId !== record?.data.orgId &&
+    !batch.organisationIds.has(orgId)
+  ) {
+    return refused('not_in_organisation');
+  }
+  if (Array.isArray(photoKeys) && photoKeys.length > LIMITS.notePhotos) {
+    return refused('too_many_photos', { most: LIMITS.notePhotos });
+  }
+  const baseVersion = baseOf(batch, change);
+  const isStale = asks && record?.version !== baseVersion;
+  const conflicts = Boolean(record && (isStale || change.lost || batch.unseen.has(change)));
   const addsStand = entity === 'stand' && op === 'upsert' && (!record || record.deleted);
-  if (addsStand && plan && plan.standCount >= LIMITS.planStands) {
-    return rejected(422, TOO_MANY_STANDS);
+  if (addsStand && !conflicts && plan && plan.standCount >= LIMITS.planStands) {
+    return refused('too_many_stands', { most: LIMITS.planStands });
   }
-
-  const isStale = record && kindOf(entity).conflictRule === 'ask' && record.version !== baseVersion;
-  return isStale
-    ? { status: 'conflict', change, values, record }
-    : { status: 'applied', change, values, record };
+  return { change, values, baseVersion, conflicts };
 }
