@@ -21,6 +21,22 @@ export const sumOf = <Item>(
   valueOf: (item: Item) => number | null | undefined,
 ) => items.reduce((sum, item) => sum + (valueOf(item) ?? 0), 0);
 
+/** The first of the items with the highest value. */
+export function greatest<Item>(
+  items: readonly Item[],
+  valueOf: (item: Item, index: number) => number,
+) {
+  let best: Item | undefined;
+  let highest = -Infinity;
+  items.forEach((item, index) => {
+    const value = valueOf(item, index);
+    if (value <= highest) return;
+    best = item;
+    highest = value;
+  });
+  return best;
+}
+
 const descending = (a: string, b: string) => (a < b ? 1 : a > b ? -1 : 0);
 
 /** Ties go by id, so that every device shows the same order. */

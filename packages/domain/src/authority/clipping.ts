@@ -11,7 +11,7 @@ import {
 import type { Position } from 'geojson';
 import { ringAreaHa } from '../geo/geodesy';
 import { polygonsOf, type Boundary, type Box, type LonLat } from '../geo/geometry';
-import { common, union, without, type Ground } from '../geo/ground';
+import { common, trimmed, union, without, type Ground } from '../geo/ground';
 import type { Parts } from './parts';
 
 // Clipper works in whole numbers, which is why no ring upsets it. A unit is about a centimetre.
@@ -29,22 +29,6 @@ export function united(grounds: Ground[]): Ground {
       index > FEW || boxes.slice(0, index).some((other) => Rect64Utils.intersects(box, other)),
   );
   return meet ? union(grounds.flat()) : grounds.flat();
-}
-
-const sidesOutside = (point: LonLat, box: Box) =>
-  (point[0] < box[0] ? 1 : point[0] > box[2] ? 2 : 0) |
-  (point[1] < box[1] ? 4 : point[1] > box[3] ? 8 : 0);
-
-/** Drops the corners that change nothing inside the box, so that a vast shape costs little. */
-function trimmed(points: Position[], box: Box): Position[] {
-  let lastKept = 0;
-  return (points as LonLat[]).filter((point, index, all) => {
-    const sides = sidesOutside(point, box);
-    const next = all[index + 1];
-    if (next && lastKept & sides & sidesOutside(next, box)) return false;
-    lastKept = sides;
-    return true;
-  });
 }
 
 /** Cuts the authority's areas to one stand. `standBox` holds the whole boundary. */

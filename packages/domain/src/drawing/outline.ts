@@ -51,12 +51,15 @@ export const enclosedPart = (outline: Outline): Outline =>
   outline.filter(([outer]) => encloses(outer)).map((rings) => rings.filter(encloses));
 
 /** Rings that are not touched keep their identity. */
+export const withRing = (outline: Outline, at: RingPlace, points: LonLat[]): Outline =>
+  outline.map((rings, part) =>
+    rings.map((held, ring) => (part === at.part && ring === at.ring ? points : held)),
+  );
+
 function splice(outline: Outline, at: Corner, removed: number, ...added: LonLat[]): Outline {
   const points = [...ringAt(outline, at)];
   points.splice(at.index, removed, ...added.map((point) => point.map(roundDegrees) as LonLat));
-  return outline.map((rings, part) =>
-    rings.map((held, ring) => (part === at.part && ring === at.ring ? points : held)),
-  );
+  return withRing(outline, at, points);
 }
 
 export const addCorner = (outline: Outline, at: Corner, to: LonLat) => splice(outline, at, 0, to);

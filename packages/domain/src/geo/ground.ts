@@ -9,7 +9,14 @@ import {
 } from 'clipper2-ts';
 import type { Position } from 'geojson';
 import { sumOf } from '../lists';
-import { boundaryOfParts, polygonsOf, squeezeAt, type Boundary, type LonLat } from './geometry';
+import {
+  boundaryOfParts,
+  polygonsOf,
+  squeezeAt,
+  type Boundary,
+  type Box,
+  type LonLat,
+} from './geometry';
 import {
   cut,
   keyOf,
@@ -17,6 +24,7 @@ import {
   sameSpot,
   signedArea,
   spotAt,
+  turn,
   wound,
   type Ring,
   type Spot,
@@ -69,6 +77,63 @@ export function isTangled(rings: readonly Ring[]): boolean {
   return false;
 }
 
+export type Stretch = [from: Spot, to: Spot];
+
+interface Way {
+  from: Spot;
+  to: Spot;
+  taken: boolean;
+}
+
+/** How far clockwise `next` leaves from the way back. Turning back is a full circle. */
+function swing({ from, to }: Way, next: Way): number {
+  const back = Math.atan2(from.y - to.y, from.x - to.x);
+  const angle = back - Math.atan2(next.to.y - to.y, next.to.x - to.x);
+  return angle > 0 ? angle : angle + 2 * Math.PI;
+}
+
+/** Walks round each patch, always turning left. Rings join where they share edges. */
+function walkedRound(ground: Ground, cuts: readonly Stretch[]): Spot[][] {
+  const ways: Way[] = [];
+  const leaving = new Map<number, Way[]>();
+  function add(from: Spot, to: Spot) {
+    const way = { from, to, taken: false };
+    ways.push(way);
+    if (!leaving.get(keyOf(from))?.push(way)) leaving.set(keyOf(from), [way]);
+  }
+  for (const ring of ground) {
+    ring.forEach((from, index) => {
+      const to = spotAt(ring, index + 1);
+      const back = leaving.get(keyOf(to))?.find((way) => !way.taken && sameSpot(way.to, from));
+      if (back) back.taken = true;
+      else if (!sameSpot(from, to)) add(from, to);
+    });
+  }
+  for (const [from, to] of cuts) {
+    add(from, to);
+    add(to, from);
+  }
+
+  function after(way: Way, first: Way): Way | undefined {
+    const options = leaving.get(keyOf(way.to)) ?? [];
+    if (options.length === 1) return options[0];
+    return options
+      .filter((next) => !next.taken || next === first)
+      .sort((a, b) => swing(way, a) - swing(way, b))[0];
+  }
+  const rings: Spot[][] = [];
+  for (const first of ways) {
+    if (first.taken) continue;
+    const ring: Spot[] = [];
+    for (let way: Way | undefined = first; way && !way.taken; way = after(way, first)) {
+      way.taken = true;
+      ring.push(way.from);
+    }
+    rings.push(ring);
+  }
+  return rings;
+}
+
 /** A ring that comes back to one of its corners is two rings to other programs. */
 function loopsOf(ring: Ring): Spot[][] {
   const loops: Spot[][] = [];
@@ -91,19 +156,51 @@ function liesWithin(hole: Ring, outline: Spot[]): boolean {
   return true;
 }
 
-/** Each outline with its holes, the largest first. */
-export function partsOf(ground: Ground): Ground[] {
-  const rings = ground
+/**
+ * Each outline with its holes, the largest first. Cuts divide the ground further: they lie inside
+ * it, and meet its rings and each other only at corners.
+ */
+export function partsOf(ground: Ground, cuts: readonly Stretch[] = []): Ground[] {
+  const rings = walkedRound(ground, cuts)
     .flatMap(loopsOf)
     .map((ring) => ({ ring, size: signedArea(ring), box: getBounds(ring), holes: [] as Ground }));
   const outlines = rings.filter(({ size }) => size > 0).sort((a, b) => a.size - b.size);
-  for (const { ring, box } of rings.filter(({ size }) => size < 0)) {
+  for (const { ring, box, size } of rings.filter((hole) => hole.size < 0)) {
     outlines
-      .filter((outline) => Rect64Utils.containsRect(outline.box, box))
+      .filter((outline) => outline.size > -size && Rect64Utils.containsRect(outline.box, box))
       .find((outline, i, { length }) => i === length - 1 || liesWithin(ring, outline.ring))
       ?.holes.push(ring);
   }
   return outlines.reverse().map(({ ring, holes }) => [ring, ...holes]);
+}
+
+/** The spot need not be on the grid. One that is on an edge may count either way. */
+export function covers(ground: readonly Ring[], spot: Spot): boolean {
+  let winding = 0;
+  for (const ring of ground) {
+    let from = spotAt(ring, -1);
+    for (const to of ring) {
+      if (from.y > spot.y !== to.y > spot.y) winding += Math.sign(turn(from, to, spot));
+      from = to;
+    }
+  }
+  return winding > 0;
+}
+
+const sidesOutside = (point: LonLat, box: Box) =>
+  (point[0] < box[0] ? 1 : point[0] > box[2] ? 2 : 0) |
+  (point[1] < box[1] ? 4 : point[1] > box[3] ? 8 : 0);
+
+/** Drops the corners that change nothing inside the box, so that a vast shape costs little. */
+export function trimmed(points: Position[], box: Box): Position[] {
+  let lastKept = 0;
+  return (points as LonLat[]).filter((point, index, all) => {
+    const sides = sidesOutside(point, box);
+    const next = all[index + 1];
+    if (next && lastKept & sides & sidesOutside(next, box)) return false;
+    lastKept = sides;
+    return true;
+  });
 }
 
 /** The stored grid, counted from a point nearby, since Clipper is quick only with small numbers. */
@@ -133,10 +230,11 @@ export class Plane {
     return spots.map((spot) => [(spot.x + x) / 1e7, (spot.y + y) / 1e7]);
   }
 
-  /** The boundary must be sound. */
-  groundOf(boundary: Boundary): Ground {
+  /** The boundary must be sound. Given a box, the ground is true only inside it. */
+  groundOf(boundary: Boundary, within?: Box): Ground {
+    const corners = (ring: Position[]) => (within ? trimmed(ring, within) : ring).slice(0, -1);
     return polygonsOf(boundary).flatMap((rings) =>
-      wound(rings.map((ring) => this.spotsOf(ring.slice(0, -1)))),
+      wound(rings.map((ring) => this.spotsOf(corners(ring)))),
     );
   }
 

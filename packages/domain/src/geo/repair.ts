@@ -26,10 +26,11 @@ function meantGround(parts: Ground[]): Ground {
   return union(without(kept, astray), without(astray, kept));
 }
 
-function sound(ground: Ground, plane: Plane, passes = PASSES): Boundary | undefined {
+/** The ground as a boundary that passes the rule, or nothing if it has no area. */
+export function soundBoundary(ground: Ground, plane: Plane, passes = PASSES): Boundary | undefined {
   if (plane.areaM2(ground) < LEAST_AREA_M2 || passes === 0) return undefined;
   const boundary = plane.boundaryOf(partsOf(ground));
-  return areaFault(boundary) ? sound(union(ground), plane, passes - 1) : boundary;
+  return areaFault(boundary) ? soundBoundary(union(ground), plane, passes - 1) : boundary;
 }
 
 /**
@@ -45,9 +46,9 @@ export function repairArea(area: Boundary): Boundary {
   if (isTangled(rings)) return area;
   const halfWidth = 0.55 / METRES_PER_STEP / Math.sqrt(Math.max(plane.squeeze, 0.01));
   return (
-    sound(meantGround(parts), plane) ??
-    sound(meantGround(rings.map((ring) => [ring])), plane) ??
-    sound(inflatePaths(rings, halfWidth, JoinType.Square, EndType.Square), plane) ??
+    soundBoundary(meantGround(parts), plane) ??
+    soundBoundary(meantGround(rings.map((ring) => [ring])), plane) ??
+    soundBoundary(inflatePaths(rings, halfWidth, JoinType.Square, EndType.Square), plane) ??
     area
   );
 }

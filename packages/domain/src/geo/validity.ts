@@ -67,11 +67,15 @@ function isLine(ring: Ring): boolean {
   return Math.abs(signedArea(ring)) <= (LINE_WIDTH_STEPS * length) / 2;
 }
 
+/** A boundary is asked about at each step from a tool to the queue, and is never changed in place. */
+const knownSound = new WeakSet<Boundary>();
+
 /**
  * Why a polygon has no true area. In a sound one, each square metre is counted once or not at
  * all. Rings may run either way, and may touch. It takes n log n for n points.
  */
 export function areaFault(area: Boundary): AreaFault | undefined {
+  if (knownSound.has(area)) return undefined;
   const parts = polygonsOf(area).map((rings) => wound(rings.map(toSpots)));
   for (const rings of parts) {
     const found = partFault(rings);
@@ -80,7 +84,9 @@ export function areaFault(area: Boundary): AreaFault | undefined {
   const rings = parts.flat();
   const crossing = parts.length > 1 && crossingIn(rings);
   if (crossing) return fault('parts_overlap', crossing.at);
-  return sumOf(rings, areaM2) < LEAST_AREA_M2 || rings.every(isLine) ? fault('no_area') : undefined;
+  if (sumOf(rings, areaM2) < LEAST_AREA_M2 || rings.every(isLine)) return fault('no_area');
+  knownSound.add(area);
+  return undefined;
 }
 
 /** From west to east or from south to north, whichever is more. */

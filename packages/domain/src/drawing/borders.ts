@@ -1,0 +1,204 @@
+import type { LineString } from 'geojson';
+import { lengthM } from '../geo/geodesy';
+import { roundDegrees, type Boundary, type LonLat } from '../geo/geometry';
+import { keyOf, signedArea, spotAt, type Spot } from '../geo/grid';
+import { Plane, type Ground } from '../geo/ground';
+import { soundBoundary } from '../geo/repair';
+import { closeWalk } from '../geo/rings';
+import { boundaryFault } from '../geo/validity';
+import { greatest, sumOf } from '../lists';
+import {
+  addCorner,
+  boundaryOf,
+  closed,
+  moveCorner,
+  outlineOf,
+  ringAt,
+  withRing,
+  type Corner,
+  type Outline,
+} from './outline';
+import { cornersOf, cutAlong, edgesAmong, refuseTangles, ReshapeError } from './patches';
+import { groundBeyond, mergeBoundaries, takeGround } from './reshape';
+import { nearestOn } from './snapping';
+import { knot, linesOf, SHARED_M, weld } from './weld';
+
+/** By stand id. */
+export type Outlines = Record<string, Outline>;
+
+interface Grip {
+  id: string;
+  outline: Outline;
+  corner: Corner;
+}
+
+const beside = ({ outline, corner }: Omit<Grip, 'id'>, step: number) => {
+  const ring = ringAt(outline, corner);
+  return ring[(corner.index + step + ring.length) % ring.length] as LonLat;
+};
+
+const gapM = (point: LonLat, ...stretch: LonLat[]) =>
+  nearestOn([[stretch]], point, 'edges')?.distanceM ?? Infinity;
+
+/** The neighbour's corner at that place, which is made if only its edge passes there. */
+function gripAt(id: string, outline: Outline, point: LonLat): Grip | undefined {
+  const onEdge = nearestOn(outline, point, 'edges');
+  if (!onEdge || onEdge.distanceM > SHARED_M) return undefined;
+  const { corner, distanceM } = nearestOn(outline, point, 'corners') ?? onEdge;
+  return distanceM <= SHARED_M
+    ? { id, outline, corner: { ...corner, index: corner.index - 1 } }
+    : { id, outline: addCorner(outline, onEdge.corner, point), corner: onEdge.corner };
+}
+
+/** A shared edge must swing about one point in both stands: the nearest corner that either has. */
+function withPivots(grip: Grip, ends: LonLat[], point: LonLat): Grip {
+  let { outline, corner } = grip;
+  for (const step of [1, -1]) {
+    const end = beside(grip, step);
+    const reach = gapM(point, end);
+    const onArm = ends.filter((other) => {
+      const distanceM = gapM(point, other);
+      return distanceM < reach && gapM(other, point, end) <= Math.min(SHARED_M, distanceM / 2);
+    });
+    const pivot = greatest(onArm, (other) => -gapM(point, other));
+    if (!pivot) continue;
+    outline = addCorner(outline, { ...corner, index: corner.index + Math.max(0, step) }, pivot);
+    if (step < 0) corner = { ...corner, index: corner.index + 1 };
+  }
+  return { id: grip.id, outline, corner };
+}
+
+export interface SharedCorner {
+  /** The neighbours that move with it. */
+  sharedWith: string[];
+  movedTo(point: LonLat): { outline: Outline; neighbours: Outlines };
+}
+
+/** Takes hold of a corner, in its stand and in each neighbour that passes within half a metre. */
+export function gripCorner(outline: Outline, corner: Corner, neighbours: Outlines): SharedCorner {
+  const point = beside({ outline, corner }, 0);
+  const others = Object.entries(neighbours).flatMap(([id, held]) => gripAt(id, held, point) ?? []);
+  const grips = [{ id: '', outline, corner }, ...others];
+  const [own, ...shared] = grips.map((grip) => {
+    const rest = grips.filter((other) => other !== grip);
+    const ends = rest.flatMap((other) => [beside(other, 1), beside(other, -1)]);
+    return withPivots(grip, ends, point);
+  }) as [Grip, ...Grip[]];
+  return {
+    sharedWith: shared.map(({ id }) => id),
+    movedTo: (to) => ({
+      outline: moveCorner(own.outline, own.corner, to),
+      neighbours: Object.fromEntries(
+        shared.map((grip) => [grip.id, moveCorner(grip.outline, grip.corner, to)]),
+      ),
+    }),
+  };
+}
+
+/** A walk seldom starts or stops right on the border. */
+const END_REACH_M = 30;
+const OFF_BORDER = "Start and end the line on the stand's border.";
+
+/** The outline with the line in place of the stretch of border between the line's ends. */
+export function replaceStretch(outline: Outline, { coordinates }: LineString): Outline {
+  const drawn = coordinates.map((point) => point.slice(0, 2).map(roundDegrees) as LonLat);
+  const place = drawn[1] && nearestOn(outline, drawn[0] as LonLat, 'edges')?.corner;
+  if (!place) throw new ReshapeError(OFF_BORDER);
+  const plane = new Plane(boundaryOf(outline));
+  const [given, old] = [[plane.spotsOf(drawn)], [plane.spotsOf(closed(ringAt(outline, place)))]];
+  refuseTangles(old, given);
+  const { lines, border } = knot(given, old);
+  const onBorder = cornersOf(border);
+  let ring = plane.pointsOf(border.flat().slice(0, -1));
+
+  /** An end that overshoots the border is cut off there. Any other is led straight to it. */
+  function startedOnBorder(line: Spot[]): Spot[] {
+    const points = plane.pointsOf(line);
+    const nearest = nearestOn([[ring]], points[0] as LonLat, 'edges');
+    const meets = line.findIndex((spot) => onBorder.has(keyOf(spot)));
+    const stubM = meets < 0 ? Infinity : lengthM(points.slice(0, meets + 1));
+    const isNear = nearest && nearest.distanceM <= Math.min(END_REACH_M, stubM / 2);
+    const grip = isNear && meets !== 0 && gripAt('', [[ring]], nearest.point);
+    if (!grip && meets < 0) throw new ReshapeError(OFF_BORDER);
+    if (!grip) return line.slice(meets);
+    ring = ringAt(grip.outline, grip.corner);
+    return [...plane.spotsOf([beside(grip, 0)]), ...line];
+  }
+  const line = startedOnBorder(startedOnBorder(lines.flat()).reverse());
+
+  const spots = plane.spotsOf(ring);
+  const [start = 0, end = 0] = [0, -1].map((at) =>
+    spots.map(keyOf).indexOf(keyOf(spotAt(line, at))),
+  );
+  if (start === end) throw new ReshapeError(OFF_BORDER);
+  const onwards = (from: number, to: number) =>
+    [...spots, ...spots].slice(from + 1, to > from ? to : to + spots.length);
+  const ways = [onwards(end, start), onwards(start, end).reverse()].map((way) => [...line, ...way]);
+  const enclosed = closeWalk(
+    plane.pointsOf(greatest(ways, (way) => Math.abs(signedArea(way))) ?? []),
+  );
+  const redrawn = enclosed.ok && withRing(outline, place, outlineOf(enclosed.polygon).flat(2));
+  if (!redrawn || boundaryFault(boundaryOf(redrawn))) {
+    throw new ReshapeError('The line crosses itself or another stretch of the border.');
+  }
+  return redrawn;
+}
+
+/** The ground's rings with the neighbour's corners in them, and which corners the two share. */
+function borderWith(ground: Ground, neighbour: Ground, plane: Plane) {
+  const { lines, border } = weld(linesOf(neighbour), linesOf(ground), plane);
+  return { rings: border.map((line) => line.slice(0, -1)), shared: cornersOf(lines) };
+}
+
+/** Shares out ground that a stand has left, among the neighbours that lie along it. */
+function shareOut(lost: Boundary, kept: Outline, neighbours: [string, Boundary][]) {
+  const plane = new Plane(lost);
+  const ground = plane.groundOf(lost);
+  const beyond = neighbours.map(([id, boundary]) => ({ id, ground: plane.groundOf(boundary) }));
+  // Where a neighbour's border ends, it is drawn on to the new outline.
+  const dividers = beyond.flatMap((neighbour) => {
+    const { rings, shared } = borderWith(ground, neighbour.ground, plane);
+    const ends = rings.flatMap((ring) => {
+      const isShared = (index: number) => shared.has(keyOf(spotAt(ring, index)));
+      return ring.filter(
+        (_, index) => isShared(index) && isShared(index - 1) !== isShared(index + 1),
+      );
+    });
+    return plane.pointsOf(ends).flatMap((end) => {
+      const nearest = nearestOn(kept, end, 'edges');
+      return nearest && nearest.distanceM > SHARED_M ? [plane.spotsOf([end, nearest.point])] : [];
+    });
+  });
+  return cutAlong(ground, dividers, plane).patches.flatMap((patch) => {
+    const borders = beyond.map(({ id, ground: theirs }) => {
+      const { rings, shared } = borderWith(patch.ground, theirs, plane);
+      return { id, metres: sumOf(edgesAmong(rings, shared), (edge) => plane.metres(...edge)) };
+    });
+    const heir = greatest(borders, ({ metres }) => metres);
+    const boundary = soundBoundary(patch.ground, plane);
+    return heir && heir.metres > 0 && boundary ? { id: heir.id, boundary } : [];
+  });
+}
+
+/**
+ * The neighbours that change when a stretch of a stand's border is redrawn. They give the ground
+ * that it gains, and get what it leaves along their borders. Both outlines must be sound.
+ */
+export function followBorder(before: Outline, after: Outline, neighbours: Outlines): Outlines {
+  const [was, is] = [boundaryOf(before), boundaryOf(after)];
+  const [gained, lost] = [groundBeyond(is, [was]), groundBeyond(was, [is])];
+  const held = Object.entries(neighbours).map(([id, outline]): [string, Boundary] => [
+    id,
+    boundaryOf(outline),
+  ]);
+  const shares = lost ? shareOut(lost, after, held) : [];
+  const followed: Outlines = {};
+  for (const [id, boundary] of held) {
+    // One that would lose all its ground is left for the question at Save.
+    const left = (gained && takeGround(boundary, gained).left) ?? boundary;
+    const given = shares.filter((share) => share.id === id).map((share) => share.boundary);
+    const moved = given.length > 0 ? mergeBoundaries([...given, left]) : left;
+    if (moved !== boundary) followed[id] = outlineOf(moved);
+  }
+  return followed;
+}

@@ -1,0 +1,145 @@
+import { mergeBoundaries } from '../drawing/reshape';
+import { areaHa } from '../geo/geodesy';
+import { repairArea } from '../geo/repair';
+import { DATED_FIGURES, projected, SEASON_FIELDS, seasonOf } from '../growth';
+import { LIMITS } from '../limits';
+import { groupBy, recordOf, sumOf } from '../lists';
+import { PLAIN_FIELDS, standKind, type StandFields } from '../records/stand';
+import { mixFromAmounts, mixOf } from '../species';
+import type { Held, Rework } from './rework';
+
+/** No mean can be taken of these, so the user is asked where they differ. */
+export const CHOSEN_FIELDS = ['goalClass', 'landClass', 'lot'] as const;
+export type ChosenField = (typeof CHOSEN_FIELDS)[number];
+
+export interface Merge {
+  standIds: string[];
+  chosen?: Partial<Pick<StandFields, ChosenField>>;
+  /** The keys of the proposals to leave out. */
+  dropped?: string[];
+}
+
+type Part = Held<'stand'> & { areaHa: number };
+type Operation = Held<'operation'>;
+
+const distinct = <Value>(values: Value[]) => [...new Set(values)];
+
+const joinedText = (records: { comment: string }[]) =>
+  distinct(records.map(({ comment }) => comment.trim()))
+    .filter(Boolean)
+    .join('\n');
+
+function meanOf(parts: Part[], valueOf: (part: Part) => number | null, decimals: number) {
+  if (parts.some((part) => valueOf(part) === null)) return null;
+  const total = sumOf(parts, (part) => (valueOf(part) ?? 0) * part.areaHa);
+  return Number((total / sumOf(parts, (part) => part.areaHa)).toFixed(decimals));
+}
+
+/** By volume, or by area where that tells nothing. Land with no trees adds nothing. */
+function mergedMix(parts: Part[]) {
+  const isBare = ({ species, volumeM3Ha, devClass }: Part) =>
+    !species && (volumeM3Ha === 0 || devClass === 'K1' || devClass === 'K2');
+  const wooded = parts.filter((part) => !isBare(part));
+  if (wooded.some(({ species }) => !species)) return null;
+  const byVolume = wooded[0] && meanOf(wooded, (part) => part.volumeM3Ha, 2);
+  const weightOf = (part: Part) => part.areaHa * (byVolume ? (part.volumeM3Ha ?? 0) : 1);
+  return mixFromAmounts(
+    mixOf((species) => sumOf(wooded, (part) => (part.species?.[species] ?? 0) * weightOf(part))),
+  );
+}
+
+/** T22 and T26 give T24. Indexes for different species have no mean, and the first stands. */
+function mergedSiteIndex(parts: Part[]): string | null {
+  if (parts.some(({ siteIndex }) => siteIndex === null)) return null;
+  const read = ({ siteIndex }: Part) => /^([A-Z])(\d+)$/.exec(siteIndex ?? '') ?? [];
+  const [letter, ...others] = distinct(parts.map((part) => read(part)[1]));
+  if (!letter || others.length > 0) return parts[0]?.siteIndex ?? null;
+  return letter + meanOf(parts, (part) => Number(read(part)[2]), 0);
+}
+
+const FIGURES = PLAIN_FIELDS.flatMap((name) => {
+  const { type } = standKind.fields[name];
+  return type === 'whole' || type === 'decimal' ? { name, decimals: type === 'whole' ? 0 : 2 } : [];
+});
+const GROWING = [...DATED_FIGURES, ...Object.values(SEASON_FIELDS), 'growthM3Ha'] as const;
+
+function mergedFigures(measured: Part[]): Partial<StandFields> {
+  const season = seasonOf();
+  // Pieces of one stand go back to what was measured in it.
+  const growAlike = GROWING.every(
+    (name) => distinct(measured.map((part) => part[name])).length === 1,
+  );
+  const parts = growAlike ? measured : measured.map((part) => projected(part, season));
+  const figures: Partial<StandFields> = Object.fromEntries(
+    FIGURES.map(({ name, decimals }) => [
+      name,
+      meanOf(parts, (part) => part[name] as number | null, decimals),
+    ]),
+  );
+  for (const figure of DATED_FIGURES) {
+    const [first = null, ...others] = distinct(parts.map((part) => part[SEASON_FIELDS[figure]]));
+    figures[SEASON_FIELDS[figure]] =
+      figures[figure] === null ? null : others.length > 0 ? season : first;
+  }
+  return { ...figures, species: mergedMix(parts), siteIndex: mergedSiteIndex(parts) };
+}
+
+/** Equal operations have one key. */
+const keyOf = ({ type, status, plannedYear, doneDate, removalPercent }: Operation) =>
+  [type, status, status === 'done' ? doneDate : plannedYear, removalPercent].join();
+
+const equalOperations = (work: Rework, standIds: string[]) =>
+  groupBy(
+    standIds.flatMap((id) => work.workOn('operation', id)),
+    keyOf,
+  ) as Map<string, [Operation, ...Operation[]]>;
+
+function joinOperations(work: Rework, { standIds, dropped = [] }: Merge) {
+  for (const [key, equals] of equalOperations(work, standIds)) {
+    const comment = joinedText(equals);
+    if (dropped.includes(key)) equals.forEach(({ id }) => work.remove('operation', id));
+    else if (equals.length > 1 && comment.length <= LIMITS.textLength) {
+      const harvests = equals.flatMap(({ volumeM3 }) => volumeM3 ?? []);
+      const volumeM3 = harvests.length > 0 ? Number(sumOf(harvests, Number).toFixed(2)) : null;
+      work.update('operation', equals[0].id, { comment, volumeM3 });
+      equals.slice(1).forEach(({ id }) => work.remove('operation', id));
+    }
+  }
+}
+
+/** What the user must decide before these stands are merged. */
+export function mergeQuestions(work: Rework, standIds: string[]) {
+  const stands = standIds.map((id) => work.stand(id));
+  const proposals = [...equalOperations(work, standIds)].flatMap(([key, equals]) => {
+    const on = distinct(equals.map(({ standId }) => standId));
+    if (equals[0].status === 'done' || on.length === standIds.length) return [];
+    return { key, proposal: equals[0], stands: on.map((id) => work.nameOf(id)) };
+  });
+  const values = recordOf(CHOSEN_FIELDS, (field) => distinct(stands.map((stand) => stand[field])));
+  const choices = CHOSEN_FIELDS.map((field) => ({ field, values: values[field] }));
+  return { choices: choices.filter((choice) => choice.values.length > 1), proposals };
+}
+
+/** The first stand keeps its number, and takes the others' ground and work. */
+export function merge(work: Rework, recipe: Merge, idFor: (key: string) => string): void {
+  const parts = recipe.standIds.map((id) => {
+    const geometry = repairArea(work.stand(id).geometry);
+    return { ...work.stand(id), geometry, areaHa: areaHa(geometry) };
+  });
+  const geometry = mergeBoundaries(parts.map((part) => part.geometry));
+  const [keeper, ...others] = parts as [Part, ...Part[]] & typeof parts;
+  const comment = joinedText(parts);
+  const fits = comment.length <= LIMITS.textLength;
+  work.update('stand', keeper.id, {
+    ...mergedFigures(parts),
+    ...recipe.chosen,
+    ...(fits && { comment }),
+    geometry,
+  });
+  joinOperations(work, recipe);
+  for (const { id, comment: text } of others) {
+    // Descriptions that are too long to join are kept as comments.
+    if (!fits && text.trim()) work.create('comment', idFor(`text of ${id}`), { standId: id, text });
+    work.retire(id, keeper.id);
+  }
+}

@@ -1,0 +1,174 @@
+import { booleanPointInPolygon } from '@turf/boolean-point-in-polygon';
+import { dequal } from 'dequal';
+import { groundBeyond, mergeBoundaries, ReshapeError, takeGround } from '../drawing/reshape';
+import { boundaryFigures } from '../geo/boundaryFigures';
+import { areaHa } from '../geo/geodesy';
+import { boundaryOfParts, polygonsOf, type Boundary } from '../geo/geometry';
+import { repairArea } from '../geo/repair';
+import type { RecordRef, Values } from '../records/kinds';
+import { merge, mergeQuestions } from './merge';
+import { Rework, type PlanReader, type ReworkEdit } from './rework';
+import { split } from './split';
+import { applyTool, type Recipe } from './tools';
+
+/*
+ * An action is made on one plan, and may have to hold on another: after a conflict, in an undo, or
+ * when a stand is restored. Whatever has been redrawn since, the stands must still tile the estate.
+ */
+
+/** One change of an action, as it was made. */
+export interface MadeChange {
+  ref: RecordRef;
+  action: 'create' | 'update' | 'delete' | 'restore';
+  values: Values;
+  previous: Values;
+}
+
+function boundariesIn(changes: readonly MadeChange[], side: 'values' | 'previous') {
+  const drawn = changes.filter((change) => change.ref.entity === 'stand' && change[side].geometry);
+  return new Map(drawn.map((change) => [change.ref.id, change[side].geometry as Boundary]));
+}
+
+/** Ground that has no stand joins the first of these that it adjoins. */
+function handOver(work: Rework, ground: Boundary, heirIds: string[]) {
+  for (const part of polygonsOf(ground)) {
+    const offers = heirIds.map((id) => {
+      const { geometry: held } = work.stand(id);
+      const geometry = mergeBoundaries([held, boundaryOfParts([part])]);
+      return { id, geometry, adjoins: polygonsOf(geometry).length <= polygonsOf(held).length };
+    });
+    const heir = offers.find(({ adjoins }) => adjoins) ?? offers[0];
+    if (heir) work.update('stand', heir.id, { geometry: heir.geometry });
+  }
+}
+
+/**
+ * Makes edits hold that were meant for other outlines, the `expected` ones. Their stands take back
+ * what has passed to others, and keep what has come from others.
+ */
+function impose(
+  plan: PlanReader,
+  edits: readonly ReworkEdit[],
+  expected: readonly Boundary[],
+  spares: (standId: string) => boolean = () => false,
+): ReworkEdit[] {
+  const work = new Rework(plan);
+  edits.forEach((edit) => work.apply(edit));
+  const drawn = work.reshaped();
+  const drawnIds = drawn.map(({ id }) => id);
+  const goneIds = edits.flatMap(({ op, ref }) =>
+    op === 'delete' && ref.entity === 'stand' ? ref.id : [],
+  );
+  const ownIds = [...drawnIds, ...goneIds];
+  const held = ownIds.flatMap((id) => work.boundaryBefore(id) ?? []);
+
+  for (const { id, geometry } of drawn) {
+    const others = work
+      .idsNear(geometry)
+      .filter((other) => !ownIds.includes(other) && !spares(other));
+    work.claim(id, groundBeyond(geometry, held), others);
+  }
+  const accounted = [...expected, ...drawn.map(({ geometry }) => geometry)];
+  for (const id of ownIds) {
+    const before = work.boundaryBefore(id);
+    const since = before && groundBeyond(before, accounted);
+    if (since) handOver(work, since, drawnIds.includes(id) ? [id, ...drawnIds] : drawnIds);
+  }
+  for (const id of goneIds) {
+    const middle = plan.get('stand', id)?.labelPoint;
+    const heir =
+      middle && work.reshaped().find(({ geometry }) => booleanPointInPolygon(middle, geometry));
+    if (heir) work.retire(id, heir.id);
+  }
+  return work.edits();
+}
+
+/** The stands that they have made out of this ground, which I never saw. */
+function theirPieces(work: Rework, ground: Boundary | undefined, { seenIds = [] }: Recipe) {
+  if (!ground) return [];
+  return work.idsNear(ground).filter((id) => {
+    if (seenIds.includes(id)) return false;
+    const { geometry } = work.stand(id);
+    const beyond = groundBeyond(geometry, [ground]);
+    return !beyond || areaHa(beyond) < areaHa(geometry) / 2;
+  });
+}
+
+/**
+ * My action's edits, made afresh on their plan: on their figures, and in place of any split of
+ * theirs. Throws a ReshapeError if it no longer fits.
+ */
+export function redoReshaping(
+  plan: PlanReader,
+  recipe: Recipe,
+  changes: readonly MadeChange[],
+  newId: () => string,
+): ReworkEdit[] {
+  const work = new Rework(plan);
+  const idFor = (key: string) => recipe.ids?.[key] ?? newId();
+  const [before, after] = [boundariesIn(changes, 'previous'), boundariesIn(changes, 'values')];
+
+  if (recipe.tool === 'split') {
+    const { standId } = recipe;
+    const pieces = theirPieces(work, before.get(standId), recipe);
+    if (pieces.length > 0) merge(work, { standIds: [standId, ...pieces] }, idFor);
+    const isAsMade = split(work, recipe, idFor).every((id) => {
+      const made = after.get(id);
+      return (
+        made && booleanPointInPolygon(boundaryFigures(made).labelPoint, work.stand(id).geometry)
+      );
+    });
+    if (recipe.also && !isAsMade) throw new ReshapeError('The line now cuts off other pieces.');
+  } else if (recipe.tool === 'merge') {
+    const pieces = recipe.standIds.flatMap((id) => theirPieces(work, before.get(id), recipe));
+    const standIds = [...new Set([...recipe.standIds, ...pieces])];
+    const isNew = mergeQuestions(work, standIds).choices.some(({ field, values }) => {
+      const seen = recipe.seenChoices?.find((choice) => choice.field === field)?.values;
+      return values.some((value) => !seen?.includes(value));
+    });
+    if (isNew) throw new ReshapeError('The stands now differ in goal class, land class or lot.');
+    merge(work, { ...recipe, standIds }, idFor);
+  } else if (
+    recipe.tool === 'border' &&
+    [...before].some(([id, boundary]) => !dequal(boundary, work.boundaryBefore(id)))
+  ) {
+    const edits = changes.flatMap(({ ref, action, values }) =>
+      ref.entity === 'stand' ? { op: action, ref, fields: { geometry: values.geometry } } : [],
+    );
+    return impose(plan, edits as ReworkEdit[], [...before.values()]);
+  } else applyTool(work, recipe, idFor);
+
+  recipe.also?.forEach((edit) => work.apply(edit));
+  return work.edits();
+}
+
+/** The edits to other stands that give a restored one its ground back. */
+export function regainGround(
+  { id, geometry }: { id: string; geometry: Boundary },
+  plan: PlanReader,
+) {
+  const ref = { planId: plan.planId, entity: 'stand' as const, id };
+  const edits = impose(plan, [{ op: 'restore', ref, fields: { geometry } }], []);
+  return edits.filter((edit) => edit.ref.id !== id);
+}
+
+/** The edits that undo an action, with those that keep the tiling if its stands have changed since. */
+export function fitUndo(
+  edits: readonly ReworkEdit[],
+  undone: readonly MadeChange[],
+  plan: PlanReader,
+) {
+  const [before, after] = [boundariesIn(undone, 'previous'), boundariesIn(undone, 'values')];
+  const drawn = edits.map((edit) => {
+    const boundary = edit.op === 'restore' && before.get(edit.ref.id);
+    return boundary
+      ? ({ ...edit, fields: { geometry: repairArea(boundary) } } as ReworkEdit)
+      : edit;
+  });
+  // To undo a plain delete deletes nothing. A stand that it covers wholly is listed as an overlap.
+  function spares(standId: string) {
+    const boundary = after.size === 0 && plan.boundary(standId);
+    return !!boundary && [...before.values()].some((back) => !takeGround(boundary, back).left);
+  }
+  return impose(plan, drawn, [...after.values()], spares);
+}
