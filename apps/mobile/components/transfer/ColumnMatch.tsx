@@ -1,6 +1,6 @@
 import {
   IMPORT_FIELD_LABELS,
-  IMPORT_FIELDS,
+  takesSeveralColumns,
   type ImportField,
 } from '@tallmo/domain/transfer/importFields';
 import type { ColumnChoice, MatchedFile } from '@tallmo/domain/transfer/wire';
@@ -20,28 +20,33 @@ interface Props {
 }
 
 /** Each column of a file with the field that it fills, which a tap lets the user change. */
-export function ColumnMatch({ file: { role, name, columns, match }, choices, onChange }: Props) {
+export function ColumnMatch({ file: { role, name, columns }, choices, onChange }: Props) {
   const [unfolded, setUnfolded] = useState<string>();
-  const fieldOf = (column: string) => IMPORT_FIELDS.find((field) => match[field] === column);
 
-  function assign(column: string, use: Use) {
+  function assign(column: string, before: Use, use: Use) {
     setUnfolded(undefined);
-    const before = fieldOf(column);
-    if (use === (before ?? 'other')) return;
-    const changed = new Map<ImportField, string | null>();
-    if (before) changed.set(before, null);
-    if (use !== 'other') changed.set(use, column);
+    if (use === before) return;
+    const othersOf = (field: ImportField) =>
+      columns
+        .filter((each) => each.field === field && each.name !== column)
+        .map((each) => each.name);
+    const changed = new Map<ImportField, (string | null)[]>();
+    if (before !== 'other') changed.set(before, [null, ...othersOf(before)]);
+    if (use !== 'other')
+      changed.set(use, takesSeveralColumns(use) ? [...othersOf(use), column] : [column]);
     onChange([
       ...choices.filter((choice) => choice.file !== role || !changed.has(choice.field)),
-      ...Array.from(changed, ([field, chosen]) => ({ field, column: chosen, file: role })),
+      ...[...changed].flatMap(([field, names]) =>
+        names.map((each) => ({ field, column: each, file: role })),
+      ),
     ]);
   }
 
   if (columns.length === 0) return null;
   return (
     <Card rows role="group" aria-label={`Columns of ${name}`} title={`Columns of ${name}`}>
-      {columns.map(({ name: column, example }) => {
-        const use = fieldOf(column) ?? 'other';
+      {columns.map(({ name: column, example, field }) => {
+        const use = field ?? 'other';
         const open = unfolded === column;
         return (
           <Fragment key={column}>
@@ -58,7 +63,7 @@ export function ColumnMatch({ file: { role, name, columns, match }, choices, onC
                   label={`What ${column} holds`}
                   options={optionsOf(LABELS)}
                   value={use}
-                  onChange={(chosen) => assign(column, chosen)}
+                  onChange={(chosen) => assign(column, use, chosen)}
                 />
               </CardLine>
             )}

@@ -13,7 +13,7 @@ const WORDING = {
     icon: faMap,
     name: 'Boundaries',
     label: 'Choose the stand map',
-    detail: 'A zipped shapefile, a GeoPackage or GeoJSON',
+    detail: 'A zipped shapefile, a GeoPackage, GeoJSON, KML or GML',
   },
   register: {
     icon: faTableList,

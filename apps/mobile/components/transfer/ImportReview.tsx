@@ -5,6 +5,12 @@ import { ColumnMatch } from './ColumnMatch';
 import { CrsChoice } from './CrsChoice';
 import { ImportProblems } from './ImportProblems';
 import { ImportTotals } from './ImportTotals';
+import { MeasuredChoice } from './MeasuredChoice';
+
+const AXES = [
+  { value: 'as-written', label: 'Longitude, or east', detail: 'Keep the plan where it is' },
+  { value: 'swapped', label: 'Latitude, or north', detail: 'Swap the axes' },
+] as const;
 
 interface Props {
   preview: ImportPreview;
@@ -15,8 +21,9 @@ interface Props {
 /** What the files would make, what is wrong with them, and the questions that they leave open. */
 export function ImportReview({ preview, options, onChange }: Props) {
   const { errors, warnings, layers, files, crsName } = preview;
-  const { crs, layer, map = [] } = options;
-  const asksForCrs = errors.some(({ settledBy }) => settledBy === 'crs');
+  const { crs, layer, axes, measured, map = [] } = options;
+  const asks = (option: keyof ImportOptions) => errors.some((each) => each.settledBy === option);
+  const asksForCrs = asks('crs');
   return (
     <>
       <ImportProblems tone="danger" title="This can't be imported yet" problems={errors} />
@@ -32,7 +39,20 @@ export function ImportReview({ preview, options, onChange }: Props) {
           />
         </Card>
       )}
+      {(asks('axes') || !!axes) && (
+        <Card rows title="Which comes first in the file?">
+          <RadioRows
+            label="Axes"
+            options={AXES}
+            value={axes}
+            onChange={(order) => onChange({ axes: order })}
+          />
+        </Card>
+      )}
       <ImportTotals preview={preview} />
+      {(!!preview.undated || asks('measured')) && (
+        <MeasuredChoice value={measured} onChange={(when) => onChange({ measured: when })} />
+      )}
       {(asksForCrs || !!crsName) && (
         <CrsChoice
           settled={asksForCrs ? undefined : crsName}

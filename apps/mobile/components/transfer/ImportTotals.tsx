@@ -20,7 +20,7 @@ function ringOf(degrees: number[]): LonLat[] {
 }
 
 export function ImportTotals({
-  preview: { totals, extent, outlines },
+  preview: { totals, extent, outlines, countryName = 'At sea' },
 }: {
   preview: ImportPreview;
 }) {
@@ -57,7 +57,7 @@ export function ImportTotals({
         ]}
       />
       <Text variant="value" tone="muted" centered>
-        {dotted(place, operations > 0 && formatCount(operations, 'operation'))}
+        {dotted(countryName, place, operations > 0 && formatCount(operations, 'operation'))}
       </Text>
     </Card>
   );

@@ -15,7 +15,7 @@ export interface LayerInfo {
   featureCount: number;
   fields: { name: string; type: string; subType?: string }[];
   geometryFields: { type: string; coordinateSystem?: { wkt: string; projjson: unknown } | null }[];
-  metadata?: { SHAPEFILE?: { CPG_VALUE?: string; SOURCE_ENCODING?: string } };
+  metadata?: { SHAPEFILE?: { ENCODING_FROM_CPG?: string; ENCODING_FROM_LDID?: string } };
 }
 
 /** GDAL's C functions, for what its programs don't do. */
@@ -64,7 +64,9 @@ export const gdalModule = () =>
 
 export type GdalFile = Awaited<ReturnType<typeof openFile>>;
 
-export async function openFile(path: string, options: string[] = []) {
+export async function openFile(path: string) {
+  // A shapefile's text comes as its bytes, since this build knows few code pages.
+  const options = path.endsWith('.shp') ? ['ENCODING='] : [];
   // Only where the index is missing, since an edited shapefile also holds its discarded shapes.
   const restore = ['SHAPE_RESTORE_SHX', existsSync(path.replace(/shp$/, 'shx')) ? 'NO' : 'YES'];
   (await gdalModule()).ccall('CPLSetConfigOption', 'number', ['string', 'string'], restore);

@@ -4,7 +4,13 @@ import { IMPORT_FIELDS } from '@tallmo/domain/transfer/importFields';
 import { standProperties } from '@tallmo/domain/transfer/standProperties';
 import type { ColumnChoice } from '@tallmo/domain/transfer/wire';
 import { runJob } from '../files/jobs';
-import { commandRefusal, withHint, withPlanFile, type PlanFileOptions } from './planFile';
+import {
+  commandNotes,
+  commandRefusal,
+  withHint,
+  withPlanFile,
+  type PlanFileOptions,
+} from './planFile';
 import { matchName } from './reader/columnNames';
 import { readChunk } from './spool';
 
@@ -18,8 +24,10 @@ function columnChoice(flag: string): ColumnChoice {
   throw new Error(`--map ${flag} is not FIELD=COLUMN. The fields are ${IMPORT_FIELDS.join(', ')}.`);
 }
 
-const printWarnings = (warnings: string[]) =>
-  warnings.forEach((warning) => console.error(`Warning: ${warning}`));
+function printRemarks(warnings: string[], notes: string[]) {
+  for (const line of [...warnings.map((warning) => `Warning: ${warning}`), ...notes])
+    console.error(line);
+}
 
 async function* featureCollection(chunks: string[]) {
   let before = '{"type":"FeatureCollection","features":[\n';
@@ -37,11 +45,11 @@ async function* featureCollection(chunks: string[]) {
 export function inspect(path: string, { map, ...flags }: FileFlags): Promise<void> {
   return withPlanFile(path, { ...flags, map: map?.map(columnChoice) }, async (request) => {
     const chunks: string[] = [];
-    const { errors, warnings } = await runJob('readPlan', request, {
+    const preview = await runJob('readPlan', request, {
       onChunk: (chunk) => chunks.push(chunk),
     });
-    if (errors.length > 0) throw commandRefusal(errors);
-    printWarnings(warnings.map(withHint));
+    if (preview.errors.length > 0) throw commandRefusal(preview.errors);
+    printRemarks(preview.warnings.map(withHint), commandNotes(preview, request));
     await pipeline(featureCollection(chunks), process.stdout).catch((error) => {
       // As after `| head`: the reader has had enough.
       if (error.code !== 'EPIPE') throw error;
@@ -54,7 +62,7 @@ export async function importAsPlan(path: string, { map, plan, ...flags }: PlanFl
   const { withDatabase } = await import('../cli/withDatabase');
   const { importPlanFile } = await import('./importPlanFile');
   const made = await withDatabase((pool) => importPlanFile(pool, path, options));
-  printWarnings(made.warnings);
+  printRemarks(made.warnings, made.notes);
   const stands = `${formatCount(made.stands, 'stand')} (${formatArea(made.areaHa)})`;
   console.log(`Imported ${stands} as "${plan}" for ${flags.owner}. Plan id: ${made.planId}`);
 }

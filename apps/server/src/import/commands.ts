@@ -1,4 +1,4 @@
-import type { Command } from 'commander';
+import { Option, type Command } from 'commander';
 import { warmWorker } from '../files/jobs';
 
 const withFileOptions = (command: Command) =>
@@ -6,10 +6,17 @@ const withFileOptions = (command: Command) =>
     .argument('<file>', 'stand boundaries: GeoJSON, a zipped shapefile, a GeoPackage, KML or GML')
     .option('--register <file>', 'a stand register to join by number: CSV or xlsx')
     .option('--crs <code>', 'the coordinate system, such as EPSG:3006')
+    .option('--measured <date>', 'when the forest was measured, where the files do not say')
+    .addOption(
+      new Option('--axes <order>', 'whether the file has its latitude first').choices([
+        'swapped',
+        'as-written',
+      ]),
+    )
     .option('--layer <name>', 'the layer of stands, in a file that has several')
     .option(
       '--map <field=column>',
-      'the column that fills a field, or none if left empty; once for each field',
+      'the column that fills a field, or none if left empty; a species can sum several, as in Ek+Bok',
       (choice: string, earlier: string[] = []) => [...earlier, choice],
     );
 

@@ -6,7 +6,13 @@ import { transaction } from '../db/pool';
 import { parseRequest } from '../http/errors';
 import { createPlan, fillPlan } from '../plans/newPlans';
 import { tellServers } from '../sync/signalRelay';
-import { commandRefusal, withHint, withPlanFile, type PlanFileOptions } from './planFile';
+import {
+  commandNotes,
+  commandRefusal,
+  withHint,
+  withPlanFile,
+  type PlanFileOptions,
+} from './planFile';
 import { storeWhileReading, type Reading } from './storeWhileReading';
 
 export interface NewPlanOptions extends PlanFileOptions {
@@ -27,8 +33,13 @@ export async function importPlanFile(pool: Pool, path: string, options: NewPlanO
       await tellServers(db, 'import', await fillPlan(db, planId, id, chunks));
       return planId;
     });
-  const { stored, totals, warnings } = await withPlanFile(path, reading, (request) =>
+  const { stored, ...preview } = await withPlanFile(path, reading, (request) =>
     storeWhileReading(request, { refusal: commandRefusal, store }),
   );
-  return { ...(totals as ImportTotals), planId: stored, warnings: warnings.map(withHint) };
+  return {
+    ...(preview.totals as ImportTotals),
+    planId: stored,
+    warnings: preview.warnings.map(withHint),
+    notes: commandNotes(preview, reading),
+  };
 }

@@ -1,5 +1,5 @@
 import { basename, resolve } from 'node:path';
-import type { ImportOptions, Problem } from '@tallmo/domain/transfer/wire';
+import type { ImportOptions, ImportPreview, Problem } from '@tallmo/domain/transfer/wire';
 import type { ReadRequest } from './reader/readPlan';
 import { withScratch } from './spool';
 
@@ -10,6 +10,8 @@ export interface PlanFileOptions extends ImportOptions {
 
 const HINTS = {
   crs: 'Name it with --crs, such as --crs EPSG:3006 for SWEREF 99 TM.',
+  axes: 'Say so with --axes swapped or --axes as-written.',
+  measured: 'Give it as --measured 2018-06-01.',
   layer: 'Name it with --layer.',
   map: 'Name a column with --map, such as --map number=COLUMN.',
 };
@@ -20,7 +22,18 @@ export const withHint = ({ message, settledBy }: Problem) =>
 /** In words fit for a command to print. */
 export const commandRefusal = (errors: Problem[]) => new Error(errors.map(withHint).join('\n'));
 
-const source = (path: string) => ({ path: resolve(path), name: basename(path) });
+/** What the preview shows in the app, in words fit for a command to print. */
+export function commandNotes({ countryName, undated }: ImportPreview, { measured }: ImportOptions) {
+  const place = countryName ? `in ${countryName}` : 'at sea';
+  const dating =
+    'The files do not say when the forest was measured, so its figures will not grow with time.';
+  return [
+    `The plan lies ${place}.`,
+    ...(undated && !measured ? [`${dating} ${HINTS.measured}`] : []),
+  ];
+}
+
+export const sourceFile = (path: string) => ({ path: resolve(path), name: basename(path) });
 
 /** Lends the request that reads files on this machine. */
 export function withPlanFile<Result>(
@@ -28,6 +41,9 @@ export function withPlanFile<Result>(
   { register, ...options }: PlanFileOptions,
   use: (request: ReadRequest) => Promise<Result>,
 ): Promise<Result> {
-  const files = { boundaries: source(path), register: register ? source(register) : undefined };
+  const files = {
+    boundaries: sourceFile(path),
+    register: register ? sourceFile(register) : undefined,
+  };
   return withScratch((scratch) => use({ ...options, ...files, scratch }));
 }

@@ -35,6 +35,8 @@ export interface Layer extends Omit<Table, 'rows'> {
 export interface LayerChoice {
   name: string;
   holds: 'polygons' | 'points or lines' | 'no shapes';
+  /** Where the format tells them before it is read. */
+  columns?: string[];
   /** `admit` hears how many rows there are before any is read. */
   open(admit?: typeof limitStands): Promise<Layer>;
 }

@@ -73,7 +73,7 @@ export const standKind = defineKind({
     ageYears: optional(field.whole('Age', 0, 1_000), {
       unit: 'years',
       prominent: true,
-      columnNames: 'age alder totalalder medelalder bestandsalder standage',
+      columnNames: 'age alder totalalder medelalder bestandsalder standage meanage',
     }),
     heightM: optional(field.decimal('Height', 0, 120), {
       unit: 'm',
@@ -90,7 +90,7 @@ export const standKind = defineKind({
       shortLabel: 'Site',
       placeholder: 'Such as T24',
       prominent: true,
-      columnNames: 'standortsindex standortsi si',
+      columnNames: 'standortsindex standortsi si sis',
     }),
     devClass: optional(field.code('Development class'), {
       shortLabel: 'Class',

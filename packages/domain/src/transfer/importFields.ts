@@ -19,10 +19,35 @@ export const IMPORT_FIELD_LABELS = {
   species: 'Species mix',
   operations: 'Operation',
   plannedYear: 'Operation year',
+  removalPercent: 'Removal',
+  harvestM3: 'Harvest',
+  doneOperations: 'Completed operations',
+  measured: 'Date measured',
+  siteIndexSpecies: 'Site index species',
+  totalVolumeM3: 'Total volume',
 };
 
 export type ImportField = keyof typeof IMPORT_FIELD_LABELS;
 export const IMPORT_FIELDS = Object.keys(IMPORT_FIELD_LABELS) as ImportField[];
+
+export const isColumnField = (field: ImportField): field is ColumnField =>
+  field in standKind.fields;
+
+/** A row has these once for each of its operations: "Åtgärd 1", "År 1", "Åtgärd 2". */
+export const OPERATION_FIELDS: ImportField[] = [
+  'operations',
+  'plannedYear',
+  'removalPercent',
+  'harvestM3',
+];
+export const isOperationField = (field: ImportField) => OPERATION_FIELDS.includes(field);
+
+/** A species is the sum of its columns. */
+export const takesSeveralColumns = (field: ImportField) =>
+  field in SPECIES_LABELS || isOperationField(field);
+
+/** In an exported GeoPackage, the column that ties the rows of other tables to their stand. */
+export const STAND_KEY = 'standUuid';
 
 /** A name without its letter case, accents, spaces and punctuation: "Övr. löv" is "ovrlov". */
 export const plainName = (name: string) =>

@@ -35,9 +35,12 @@ function written(cell: Cell, decimalMark: string): string {
   return /[",;\t\r\n]/.test(text) ? `"${text.replace(/"/g, '""')}"` : text;
 }
 
-function inWords({ type, status, plannedYear, doneDate, comment }: StandOperation): string {
+function inWords(operation: StandOperation): string {
+  const { type, status, plannedYear, doneDate, removalPercent, volumeM3, comment } = operation;
   const name = (type === 'other' && comment) || OPERATION_LABELS[type];
-  return [name, status === 'done' ? doneDate : plannedYear].filter(Boolean).join(' ');
+  const what = [name, status === 'done' ? doneDate : plannedYear].filter(Boolean).join(' ');
+  const harvest = [removalPercent && `${removalPercent} %`, volumeM3 && `${volumeM3} m³`];
+  return [what, ...harvest].filter(Boolean).join(', ');
 }
 
 /** The stand register, one row a stand, in the order given. */

@@ -12,7 +12,7 @@ const name = z.string().max(300);
 
 const columnChoice = z.object({
   field: z.enum(IMPORT_FIELDS, `The fields are ${IMPORT_FIELDS.join(', ')}.`),
-  /** Null leaves the field unfilled. */
+  /** Null leaves the field unfilled. A species takes several, as "Ek+Bok" or one by one. */
   column: name.nullable(),
   /** Without it, the choice holds in whichever file has the column. */
   file: z.enum(FILE_ROLES).optional(),
@@ -23,7 +23,10 @@ export type ColumnChoice = z.output<typeof columnChoice>;
 export const importOptions = z.object({
   crs: name.optional(),
   layer: name.optional(),
-  map: z.array(columnChoice).max(100).optional(),
+  axes: z.enum(['as-written', 'swapped']).optional(),
+  /** A date or a year, for figures that the files give none for, or "unknown". */
+  measured: name.optional(),
+  map: z.array(columnChoice).max(300).optional(),
 });
 export type ImportOptions = z.output<typeof importOptions>;
 
@@ -37,7 +40,8 @@ export interface MatchedFile {
   role: FileRole;
   name: string;
   /** Each column, with its first value. */
-  columns: { name: string; example: string }[];
+  columns: { name: string; example: string; field?: ImportField }[];
+  /** The first column of each field. */
   match: Partial<Record<ImportField, string>>;
 }
 
@@ -55,6 +59,11 @@ export interface ImportPreview {
   layers: string[];
   files: MatchedFile[];
   crsName?: string;
+  /** The code of the country that the plan lands in. Null is at sea. */
+  country?: string | null;
+  countryName?: string;
+  /** The files have ages or volumes, and do not say when those were measured. */
+  undated?: boolean;
   totals?: ImportTotals;
   extent?: Box;
   /** Thinned rings, each as lon, lat, lon, lat and so on. */

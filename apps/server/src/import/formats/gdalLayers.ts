@@ -1,9 +1,10 @@
 import { LIMITS } from '@tallmo/domain/limits';
+import iconv from 'iconv-lite';
 import Database from 'libsql';
 import wkx from 'wkx';
 import { openFile, type GdalFile, type LayerInfo } from '../../files/gdal';
 import { textFrom } from '../../textFrom';
-import { blame, Refusal } from '../problems';
+import { blame, quoted, Refusal } from '../problems';
 import { limitColumns, type Layer, type LayerChoice, type SourceFile } from '../table';
 
 const DRIVERS = ['ESRI Shapefile', 'GPKG', 'GML'];
@@ -14,20 +15,22 @@ const AS_TABLE = `-f SQLite -dsco METADATA=NO -nln copy -lco LAUNDER=NO -lco FID
   -lco GEOMETRY_NAME=tallmo_shape -nlt GEOMETRY -nlt CONVERT_TO_LINEAR -dim XY -a_srs NULL -unsetFid
   -forceNullable -unsetDefault -nomd`.split(/\s+/);
 
-/**
- * Programs write UTF-8 and Windows-1252 under each other's names, so GDAL leaves those as bytes.
- * A .cpg names a code page as its program pleases: "CP1257", "ANSI 1257".
- */
-function codePageOf({ metadata }: LayerInfo): string {
-  const { CPG_VALUE = '', SOURCE_ENCODING = '' } = metadata?.SHAPEFILE ?? {};
-  const named = /125\d/.exec(CPG_VALUE)?.[0].replace(/^/, 'CP') ?? SOURCE_ENCODING;
-  return /1252|8859\D?1$|utf|65001|^ansi$|^system$/i.test(named) ? '' : named;
+/** Programs write UTF-8 and Windows-1252 under each other's names, and "ANSI 1257" for CP1257. */
+function decoderFor({ metadata }: LayerInfo, file: string): (bytes: Buffer) => string {
+  const { ENCODING_FROM_LDID = '', ENCODING_FROM_CPG = ENCODING_FROM_LDID } =
+    metadata?.SHAPEFILE ?? {};
+  const codePage = ENCODING_FROM_CPG.trim().replace(/^\D*(125\d)$/, '$1');
+  if (/^(|ansi|system)$|1252|8859\D?1$|utf|65001/i.test(codePage))
+    return (bytes) => textFrom(bytes);
+  if (iconv.encodingExists(codePage)) return (bytes) => iconv.decode(bytes, codePage);
+  throw new Refusal(`${file} is in the code page ${quoted(codePage)}. Save it as UTF-8.`);
 }
 
 let copies = 0;
 
 async function readLayer(source: GdalFile, info: LayerInfo, file: string): Promise<Layer> {
   limitColumns(file, info.fields.length);
+  const decode = decoderFor(info, file);
   const db = new Database(await source.convert(`copy${++copies}`, [...AS_TABLE, info.name]));
   const query = (sql: string) => db.prepare(sql).raw();
   const list = <Value>(sql: string) => query(sql).all().flat() as Value[];
@@ -40,14 +43,14 @@ async function readLayer(source: GdalFile, info: LayerInfo, file: string): Promi
   function cellOf(value: unknown, index: number) {
     const { type, subType } = info.fields[index] ?? {};
     if (!Buffer.isBuffer(value)) return subType === 'Boolean' && value !== null ? !!value : value;
-    return type === 'Binary' ? value.toString('base64') : textFrom(value);
+    return type === 'Binary' ? value.toString('base64') : decode(value);
   }
 
   const shape = query('SELECT tallmo_shape FROM copy WHERE rowid = ?');
   const wkt = info.geometryFields[0]?.coordinateSystem?.wkt;
   return {
     file,
-    columns: names.slice(2).map((name) => textFrom(name)),
+    columns: names.slice(2).map(decode),
     crs: /^(ENGCRS|\w+\["Undefined)/.test(wkt ?? '') ? undefined : wkt,
     *rows() {
       for (const [line, ...values] of query(cells).iterate() as Iterable<[number, ...unknown[]]>) {
@@ -70,20 +73,19 @@ export async function gdalLayers({ path, name: file }: SourceFile): Promise<Laye
   if (!DRIVERS.includes(source.driver)) {
     throw new Refusal(`${file} is in the format ${source.driver}. Save it as a GeoPackage.`);
   }
-  const isShapefile = source.driver === 'ESRI Shapefile';
   return source.layers.map((info) => {
     const type = info.geometryFields[0]?.type;
     return {
-      name: isShapefile ? file.replace(/\.\w+$/, '') : info.name,
+      name: path.endsWith('.shp') ? file.replace(/\.\w+$/, '') : info.name,
       holds: !type
         ? 'no shapes'
         : /Point|String|Curve(?!P)/.test(type)
           ? 'points or lines'
           : 'polygons',
+      columns: info.fields.map(({ name }) => name),
       async open(admit) {
         admit?.(file, info.featureCount);
-        const decoded = isShapefile ? openFile(path, [`ENCODING=${codePageOf(info)}`]) : source;
-        return readLayer(await Promise.resolve(decoded).catch(refuse), info, file).catch(refuse);
+        return readLayer(source, info, file).catch(refuse);
       },
     };
   });

@@ -16,7 +16,7 @@ const FOLDER_OR_HIDDEN = /\/$|(^|\/)(__MACOSX\/|\.[^/])/;
 /** The names inside a zip never become paths, but files that share a stem still do. */
 export async function unzip(
   { path: zipPath, name }: SourceFile,
-  most = LIMITS.importUnpackedBytes,
+  most: number = LIMITS.importUnpackedBytes,
 ) {
   const refusal = (fault: string) => new Refusal(`${name} ${fault}`);
   const [folder, stems, files] = [await mkdtemp('zip'), [] as string[], [] as SourceFile[]];

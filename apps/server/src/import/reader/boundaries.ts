@@ -4,6 +4,7 @@ import { sumOf } from '@tallmo/domain/lists';
 import { tooManyPoints, type Layer, type Row } from '../table';
 import { damaged, Refusal } from '../problems';
 import { DEGREES, type CoordinateSystem } from './crs';
+import { countryAt } from './plausibility';
 
 /** National systems are used well beyond the zones that they are registered for. */
 const AREA_MARGIN = { lon: 15, lat: 5 };
@@ -41,13 +42,8 @@ function coordinateIn(written: unknown): number {
 /** What a row holds in place of a boundary. */
 export type NoBoundary = 'points' | 'lines' | 'no shape';
 
-/** `system` is undefined where neither the file nor the user has named one. */
-export function boundaryReader(layer: Layer, system: CoordinateSystem | undefined) {
-  const {
-    name,
-    toDegrees,
-    area: [west, south, east, north] = [-180, -90, 180, 90],
-  } = system ?? DEGREES;
+/** Whether degrees lie where the system is used. */
+function areaCheck({ area: [west, south, east, north] = [-180, -90, 180, 90] }: CoordinateSystem) {
   const [left, right] = [
     Math.max(west - AREA_MARGIN.lon, -180),
     Math.min(east + AREA_MARGIN.lon, 180),
@@ -56,6 +52,38 @@ export function boundaryReader(layer: Layer, system: CoordinateSystem | undefine
     Math.max(south - AREA_MARGIN.lat, -90),
     Math.min(north + AREA_MARGIN.lat, 90),
   ];
+  return ([lon, lat]: LonLat) => lon >= left && lon <= right && lat >= low && lat <= high;
+}
+
+/** Asks, where the first corner lies in a likelier place with its two numbers swapped. */
+export async function checkAxes(layer: Layer, rows: Row[], system: CoordinateSystem = DEGREES) {
+  const corners = rows.slice(0, 5).map(({ line }) => JSON.stringify(layer.shapeOf(line)) ?? '');
+  const [, x, y] = /"coordinates":\[+"?([-\d.]+)"?,"?([-\d.]+)/.exec(corners.join()) ?? [];
+  if (!x || !y) return;
+  const [written, swapped] = system.toDegrees([
+    [+x, +y],
+    [+y, +x],
+  ]) as [LonLat, LonLat];
+  const isInArea = areaCheck(system);
+  const here = isInArea(written) ? await countryAt(written) : undefined;
+  const there = isInArea(swapped) ? await countryAt(swapped) : undefined;
+  if (!there || (here && (here.inEurope || !there.inEurope))) return;
+  const place = here ? `in ${here.name}` : isInArea(written) ? 'at sea' : `outside ${system.name}`;
+  throw new Refusal(
+    `As it is written, ${layer.file} lies ${place}. If it has its axes swapped, with the latitude first, it lies in ${there.name}. Which is right?`,
+    'axes',
+  );
+}
+
+/** Gives a row's positions in degrees. `system` is undefined where neither the file nor the user has named one. */
+export function positionReader(
+  layer: Layer,
+  system: CoordinateSystem | undefined,
+  swapped = false,
+) {
+  const { name, toDegrees } = system ?? DEGREES;
+  const isInArea = areaCheck(system ?? DEGREES);
+  const [eastAt, northAt] = swapped ? [1, 0] : [0, 1];
 
   function misplaced([x, y]: LonLat, line: number) {
     const position = `the position ${+x.toFixed(2)}, ${+y.toFixed(2)} in row ${line}`;
@@ -66,16 +94,21 @@ export function boundaryReader(layer: Layer, system: CoordinateSystem | undefine
     return new Refusal(`${fault}. Which system is it in?`, 'crs');
   }
 
-  function ringOf(positions: LonLat[], line: number): LonLat[] {
+  return (positions: unknown[], line: number): LonLat[] => {
     const given = positions.map((written): LonLat => {
       if (!Array.isArray(written)) throw new TypeError();
-      return [coordinateIn(written[0]), coordinateIn(written[1])];
+      return [coordinateIn(written[eastAt]), coordinateIn(written[northAt])];
     });
-    const ring = toDegrees(given).map(([lon, lat], index): LonLat => {
-      const inArea = lon >= left && lon <= right && lat >= low && lat <= high;
-      if (!inArea) throw misplaced(given[index] as LonLat, line);
+    return toDegrees(given).map(([lon, lat], index): LonLat => {
+      if (!isInArea([lon, lat])) throw misplaced(given[index] as LonLat, line);
       return [roundDegrees(lon), roundDegrees(lat)];
     });
+  };
+}
+
+export function boundaryReader(layer: Layer, inDegrees: ReturnType<typeof positionReader>) {
+  function ringOf(positions: LonLat[], line: number): LonLat[] {
+    const ring = inDegrees(positions, line);
     const [first, last] = [ring[0], ring.at(-1)] as [LonLat, LonLat];
     if (first[0] !== last[0] || first[1] !== last[1]) ring.push(first);
     while (ring.length < 4) ring.push(first);

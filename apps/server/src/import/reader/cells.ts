@@ -1,6 +1,6 @@
 import { checkField, type Checked } from '@tallmo/domain/records/checkPayload';
-import type { StandFields } from '@tallmo/domain/records/stand';
-import { plainName } from '@tallmo/domain/transfer/importFields';
+import { standKind, type StandFields } from '@tallmo/domain/records/stand';
+import { plainName, type ColumnField } from '@tallmo/domain/transfer/importFields';
 import { isBlank } from '../table';
 import { quoted } from '../problems';
 
@@ -14,17 +14,45 @@ export function accepted<Value>(result: Checked<Value>, cell: unknown): Value {
   throw new BadValue(`${quoted(cell)} can't be used. ${result.message}`);
 }
 
+/** Undefined, where the cell can't be read. */
+export function tolerated<Value>(work: () => Value): Value | undefined {
+  try {
+    return work();
+  } catch (fault) {
+    if (!(fault instanceof BadValue)) throw fault;
+  }
+}
+
 export const standValue = <Field extends keyof StandFields>(field: Field, value: unknown) =>
   accepted(checkField('stand', field, value), value) as StandFields[Field];
 
 export const isUnknown = (cell: unknown) =>
   isBlank(cell) ||
-  (typeof cell === 'string' && /^([-–—?]|#?n\/?a|nan|null|none)$/i.test(cell.trim()));
+  (typeof cell === 'string' &&
+    /^([-–—?]|#?n\/?a|nan|null|none|unknown|okänd|okänt|ej ?angett|ej ?angiven)$/i.test(
+      cell.trim(),
+    ));
 
 export function textIn(cell: unknown): string | null {
   if (isBlank(cell)) return null;
   if (typeof cell === 'object') throw new BadValue(`${quoted(cell)} is not text`);
   return String(cell);
+}
+
+/** One of a field's choices, by its key, its label or another of its names. */
+export function choiceIn(cell: unknown, field: ColumnField) {
+  if (isUnknown(cell)) return null;
+  const { choices = {}, valueNames = {} } = standKind.fields[field];
+  const text = textIn(cell) ?? '';
+  if (Object.hasOwn(choices, text)) return text;
+  const named = (word = '') =>
+    Object.keys(choices).find((key) =>
+      [key, choices[key] ?? '', ...(valueNames[key]?.split(' ') ?? [])]
+        .map(plainName)
+        .includes(plainName(word)),
+    );
+  // "PF_K" and "Myr/kärr" name a kind of their first word.
+  return standValue(field, named(text) ?? named(text.split(/[_,/(]/, 1)[0]) ?? text);
 }
 
 /** A list or an object, which other programs store as JSON text. */

@@ -1,7 +1,7 @@
 import { groupBy } from '@tallmo/domain/lists';
-import { IMPORT_FIELD_LABELS } from '@tallmo/domain/transfer/importFields';
+import { IMPORT_FIELD_LABELS, OPERATION_FIELDS } from '@tallmo/domain/transfer/importFields';
 import { isDeepStrictEqual } from 'node:util';
-import type { Row } from '../table';
+import { isBlank, type Row } from '../table';
 import { Refusal, type Problems } from '../problems';
 import { WITH_EXPONENT } from './cells';
 import { findColumn, type MatchedTable } from './matchColumns';
@@ -11,7 +11,7 @@ import type { OtherColumn, RowReader, RowValues } from './rows';
 /** "ID" alone may be any row number. In both files, with nothing better, it is what joins them. */
 export function joinByIdIfUnnumbered(tables: MatchedTable[], problems: Problems) {
   if (tables.some((table) => table.match.has('number') || findColumn(table, 'ID') < 0)) return;
-  for (const table of tables) table.match.set('number', findColumn(table, 'ID'));
+  for (const table of tables) table.match.set('number', [findColumn(table, 'ID')]);
   problems.warn('The column "ID" is in both files, and is taken as the stand number.');
 }
 
@@ -22,16 +22,41 @@ function joinForm(written: string): string {
   return text.replace(/^0+(?=\d)/, '').replace(/^(\d+)\.0+$/, '$1');
 }
 
+/** Gives a row's stand, in a form that is the same in both tables. Null if it has no number. */
+export function standKeys(...tables: MatchedTable[]) {
+  const byLot = tables.every(({ match }) => match.has('lot'));
+  return ({ match }: MatchedTable, { cells }: Row) => {
+    const [lot, number] = (['lot', 'number'] as const).map((field) => {
+      const cell = cells[match.get(field)?.[0] ?? -1];
+      return isBlank(cell) || typeof cell === 'object' ? '' : joinForm(String(cell));
+    });
+    return number ? `${byLot ? lot : ''}/${number}` : null;
+  };
+}
+
+/** A row that holds only an operation is about the stand above it, as merged cells are saved in CSV. */
+export function carryNumbersDown({ match, rows }: MatchedTable) {
+  const naming = (['lot', 'number'] as const).flatMap((field) => match.get(field) ?? []);
+  const about = OPERATION_FIELDS.flatMap((field) => match.get(field) ?? []);
+  const standOwn = [...match.values()].flat().filter((at) => !about.includes(at));
+  for (const [index, { line, cells }] of rows.entries()) {
+    const above = rows[index - 1];
+    const hasOperation = match.get('operations')?.some((at) => !isBlank(cells[at]));
+    if (above?.line !== line - 1 || !hasOperation || !standOwn.every((at) => isBlank(cells[at])))
+      continue;
+    for (const at of naming) cells[at] = above.cells[at];
+  }
+}
+
 /** Later values win. Also gives the labels of the fields where two values met. */
 export function mergeValues(first: RowValues, second: RowValues) {
-  const fields = { ...first.fields };
-  const clashes: string[] = [];
-  for (const field of Object.keys(fields) as (keyof typeof fields)[]) {
-    const [held, value] = [fields[field], second.fields[field]];
-    if (value === null) continue;
-    if (held !== null && !isDeepStrictEqual(held, value)) clashes.push(IMPORT_FIELD_LABELS[field]);
-    Object.assign(fields, { [field]: value });
-  }
+  const fields = { ...first.fields, ...second.fields };
+  const clashes = (Object.keys(first.fields) as (keyof typeof fields)[])
+    .filter((field) => !isDeepStrictEqual(first.fields[field], fields[field]))
+    .filter(
+      (field) => field !== 'lot' || joinForm(`${first.fields.lot}`) !== joinForm(`${fields.lot}`),
+    )
+    .map((field) => IMPORT_FIELD_LABELS[field]);
 
   const held = new Map(first.others);
   const isNews = ([name, value]: OtherColumn) =>
@@ -56,11 +81,7 @@ export function joinRegister(stands: RowReader, register: RowReader, problems: P
       'map',
     );
   }
-  const byLot = stands.match.has('lot') && register.match.has('lot');
-  function keyOf(reader: RowReader, row: Row) {
-    const number = reader.numberOf(row);
-    return number && `${byLot ? joinForm(reader.lotOf(row) ?? '') : ''}/${joinForm(number)}`;
-  }
+  const keyOf = standKeys(stands, register);
   const standsByKey = groupBy(stands.rows, (row) => keyOf(stands, row));
   const rowsByKey = groupBy(register.rows, (row) => keyOf(register, row));
 

@@ -1,21 +1,35 @@
 import { stat } from 'node:fs/promises';
+import { areaHa } from '@tallmo/domain/geo/geodesy';
+import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { DATED_FIGURES } from '@tallmo/domain/growth';
 import { LIMITS } from '@tallmo/domain/limits';
+import type { ImportField } from '@tallmo/domain/transfer/importFields';
 import {
   IMPORT_TOO_LARGE,
   type ImportOptions,
   type ImportPreview,
 } from '@tallmo/domain/transfer/wire';
 import { findLayers } from '../formats/layers';
-import { limitStands, type LayerChoice, type SourceFile, type Table } from '../table';
+import { limitStands, type LayerChoice, type Row, type SourceFile, type Table } from '../table';
 import { listed, Problems, quoted, Refusal } from '../problems';
 import { writeSpool } from '../spool';
-import { boundaryReader, limitPoints } from './boundaries';
+import { boundaryReader, checkAxes, limitPoints, positionReader } from './boundaries';
+import type { BadValue } from './cells';
 import { matchName } from './columnNames';
 import { coordinateSystem, DEGREES } from './crs';
-import { joinByIdIfUnnumbered } from './join';
-import { checkChoices, describeMatch, matchColumns, sameName } from './matchColumns';
+import { carryNumbersDown, joinByIdIfUnnumbered, standKeys } from './join';
+import {
+  checkMatches,
+  describeMatch,
+  matchColumns,
+  sameName,
+  type MatchedTable,
+} from './matchColumns';
+import { seasonIn } from './measured';
+import { operationsTable } from './operations';
+import { countryAt, settleVolume } from './plausibility';
 import { rowReader } from './rows';
-import { standsOf } from './stands';
+import { standsOf, type Sources } from './stands';
 import { summariser } from './summary';
 
 export interface ReadRequest extends ImportOptions {
@@ -42,11 +56,6 @@ async function checkSize(files: SourceFile[]) {
 
 export const FORMATS = 'GeoJSON, a zipped shapefile, a GeoPackage, KML or GML';
 
-const LEFT_OUT = {
-  'points or lines': 'Layers of points or lines, which are left out',
-  'no shapes': 'Tables with no shapes, which are left out',
-};
-
 /** The layers that could be the stands: those of polygons, or else the first, to be refused. */
 function standLayers(file: string, layers: LayerChoice[], problems: Problems) {
   if (layers.length === 0) {
@@ -54,8 +63,10 @@ function standLayers(file: string, layers: LayerChoice[], problems: Problems) {
   }
   const ofPolygons = layers.filter(({ holds }) => holds === 'polygons');
   if (ofPolygons.length === 0) return layers.slice(0, 1);
-  for (const { name, holds } of layers)
-    if (holds !== 'polygons') problems.list(LEFT_OUT[holds], name);
+  for (const { name, holds } of layers) {
+    if (holds === 'points or lines')
+      problems.list('Layers of points or lines, which are left out', name);
+  }
   return ofPolygons;
 }
 
@@ -71,18 +82,71 @@ function chooseLayer(file: string, layers: LayerChoice[], wanted?: string): Laye
 
 async function matchTables(layer: Table, request: ReadRequest, problems: Problems) {
   const { map = [] } = request;
-  const boundaries = matchColumns(layer, 'boundaries', map, problems);
+  const boundaries = matchColumns(layer, 'boundaries', map);
+  // In KML, a placemark's name is what the map shows on it.
+  const named = /\.kml$/i.test(layer.file) ? layer.columns.indexOf('name') : -1;
+  if (named >= 0 && !boundaries.match.has('number') && !boundaries.chosen.has('number')) {
+    boundaries.match.set('number', [named]);
+  }
   if (!request.register) return { boundaries };
 
   const { readRegister } = await import('../formats/register');
-  const knows = (name: string) =>
-    matchName(name) !== undefined || map.some(({ column }) => sameName(name, column ?? ''));
+  const chosen = map.flatMap(({ column }) => column?.split('+') ?? []);
+  const knows = (name: string) => !!matchName(name) || chosen.some((each) => sameName(name, each));
   const table = await readRegister(request.register, knows, problems);
-  const register = matchColumns(table, 'register', map, problems);
+  const register = matchColumns(table, 'register', map);
   if (!map.some(({ field }) => field === 'number')) {
     joinByIdIfUnnumbered([boundaries, register], problems);
   }
+  carryNumbersDown(register);
   return { boundaries, register };
+}
+
+const SAMPLED_STANDS = 200;
+
+function settleVolumes(
+  tables: MatchedTable[],
+  boundaryOf: Sources['boundaryOf'],
+  problems: Problems,
+) {
+  const [stands] = tables as [MatchedTable];
+  const step = Math.ceil(stands.rows.length / SAMPLED_STANDS);
+  const sample = stands.rows.flatMap((row, index) => {
+    const boundary = index % step === 0 && boundaryOf(row);
+    return typeof boundary === 'object' ? [{ row, areaHa: areaHa(boundary) }] : [];
+  });
+  const keyOf = standKeys(...tables);
+  const areas = new Map(sample.map(({ row, areaHa }) => [keyOf(stands, row), areaHa]));
+  for (const table of tables) {
+    const joined = () =>
+      table.rows
+        .map((row) => ({ row, areaHa: areas.get(keyOf(table, row)) ?? 0 }))
+        .filter((each) => each.areaHa);
+    settleVolume(table, table === stands ? sample : joined(), problems);
+  }
+}
+
+/** The operations in the tables beside the stands. Every other table is named as left out. */
+async function tabledOperations(layers: LayerChoice[], stands: MatchedTable, problems: Problems) {
+  const readers: Sources['operationsOf'][] = [];
+  for (const { name, open } of layers.filter(({ holds }) => holds === 'no shapes')) {
+    const { columns, rows } = await open();
+    const reader = operationsTable({ file: name, rows: [...rows()], columns }, stands, problems);
+    if (reader) readers.push(reader);
+    else problems.list('Tables with no shapes, which are left out', name);
+  }
+  return (row: Row) => readers.flatMap((reader) => reader(row));
+}
+
+function seasonGiven(measured: string | undefined) {
+  try {
+    return seasonIn(measured);
+  } catch (fault) {
+    throw new Refusal(
+      `The date measured can't be used: ${(fault as BadValue).reason}.`,
+      'measured',
+    );
+  }
 }
 
 /** Fills `preview` step by step, so that a refusal still shows how far the reading came. */
@@ -94,7 +158,8 @@ async function read(
 ) {
   await checkSize([request.boundaries, request.register ?? []].flat());
   const file = request.boundaries.name;
-  const layers = standLayers(file, await findLayers(request.boundaries, problems), problems);
+  const found = await findLayers(request.boundaries, problems);
+  const layers = standLayers(file, found, problems);
   preview.layers = layers.map(({ name }) => name);
   const layer = await chooseLayer(file, layers, request.layer).open(limitStands);
   // The largest shapes come first, so that a refusal does not wait for all before it.
@@ -104,24 +169,43 @@ async function read(
   const { boundaries, register } = await matchTables(table, request, problems);
   const tables = [boundaries, register ?? []].flat();
   preview.files = tables.map(describeMatch);
-  checkChoices(tables, request.map ?? [], problems);
-  if (problems.errors.length > 0) return;
 
   const crs = request.crs || layer.crs;
   const system = crs ? await coordinateSystem(crs, problems) : undefined;
   preview.crsName = system?.name;
-
-  const stands = standsOf(
-    rowReader(boundaries, problems),
-    register && rowReader(register, problems),
-    boundaryReader(layer, system),
-    problems,
+  if (!request.axes) await checkAxes(layer, table.rows, system);
+  const boundaryOf = boundaryReader(
+    layer,
+    positionReader(layer, system, request.axes === 'swapped'),
   );
+
+  settleVolumes(tables, boundaryOf, problems);
+  checkMatches(tables, request.map ?? [], problems);
+  preview.files = tables.map(describeMatch);
+  if (problems.errors.length > 0) return;
+
+  const sources = {
+    table: rowReader(boundaries, problems),
+    register: register && rowReader(register, problems),
+    boundaryOf,
+    operationsOf: await tabledOperations(found, boundaries, problems),
+    season: seasonGiven(request.measured),
+  };
   const { add, summary } = summariser(table.rows.length);
-  for (const path of writeSpool(request.scratch, stands, add)) {
+  for (const path of writeSpool(request.scratch, standsOf(sources, problems), add)) {
     if (problems.errors.length === 0) onChunk(path);
   }
-  Object.assign(preview, summary, { crsName: (system ?? DEGREES).name });
+  const has = (...fields: ImportField[]) =>
+    tables.some(({ match }) => fields.some((f) => match.has(f)));
+  const country = await countryAt(summary.outlines[0]?.slice(0, 2) as LonLat);
+  Object.assign(preview, summary, {
+    files: tables.map(describeMatch),
+    crsName: (system ?? DEGREES).name,
+    country: country?.code ?? null,
+    countryName: country?.name,
+    undated:
+      has(...DATED_FIGURES, 'totalVolumeM3') && !has('measured', 'ageSeason', 'volumeSeason'),
+  });
 }
 
 /** The one reader. Unless the preview has errors, `onChunk` has been given all the stands. */

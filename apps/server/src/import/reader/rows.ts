@@ -1,31 +1,43 @@
+import { sumOf } from '@tallmo/domain/lists';
 import { checkField } from '@tallmo/domain/records/checkPayload';
-import type { StandFields } from '@tallmo/domain/records/stand';
+import { isFigure } from '@tallmo/domain/records/field';
+import { FOLDED_FIELDS, standKind, type StandFields } from '@tallmo/domain/records/stand';
 import { mixOf, SPECIES } from '@tallmo/domain/species';
-import type { ImportField } from '@tallmo/domain/transfer/importFields';
+import {
+  COLUMN_FIELDS,
+  IMPORT_FIELD_LABELS,
+  plainName,
+  STAND_KEY,
+  type ColumnField,
+  type ImportField,
+} from '@tallmo/domain/transfer/importFields';
 import type { StandOperation } from '@tallmo/domain/transfer/standProperties';
 import { SET_APART } from '../formats/geojson';
-import { isBlank, type Row } from '../table';
 import { quoted, type Problems } from '../problems';
+import { isBlank, type Row } from '../table';
 import {
   accepted,
   BadValue,
+  choiceIn,
   decimalMarkOf,
-  isUnknown,
   numberIn,
   standValue,
   textIn,
+  tolerated,
 } from './cells';
-import { UNITS } from './columnNames';
+import { matchName, unitsOf } from './columnNames';
 import type { MatchedTable } from './matchColumns';
+import { seasonIn } from './measured';
 import { operationsIn } from './operations';
-import { scaleOf, shareIn, sharesIn, toPercentages } from './species';
+import { dropSubtotals, scaleOf, shareIn, sharesIn, toPercentages } from './species';
 
-type RowFields = Omit<StandFields, 'number' | 'geometry' | 'otherColumns'>;
 export type OtherColumn = [name: string, value: string | number | boolean | null];
 
 export interface RowValues {
-  /** Null where the row does not say. */
-  fields: { [Field in keyof RowFields]?: RowFields[Field] | null };
+  /** Only what the row says. `measured` is a season. */
+  fields: Partial<
+    Pick<StandFields, ColumnField | 'species'> & Record<'measured' | 'totalVolumeM3', number>
+  >;
   operations: StandOperation[];
   others: OtherColumn[];
 }
@@ -36,13 +48,18 @@ function* cellsOf(rows: Row[], indexes: number[]) {
   for (const index of indexes) for (const { cells } of rows) yield cells[index];
 }
 
+/** A plan is of use without these, so a column that holds something else does not stop it. */
+const DISPENSABLE = [...FOLDED_FIELDS, 'measured', 'totalVolumeM3'] as const;
+const SITE_INDEX_LETTERS: Record<string, string> = { pine: 'T', spruce: 'G', birch: 'B' };
+
 /** Reads a table's rows. A value that can't be read becomes an error with its row and column. */
 export function rowReader(table: MatchedTable, problems: Problems) {
-  const { file, columns, rows, match } = table;
-  const indexesOf = (fields: readonly string[]) =>
-    fields.flatMap((field) => match.get(field as ImportField) ?? []);
-  const mark = decimalMarkOf(cellsOf(rows, indexesOf(Object.keys(UNITS))));
-  const cellOf = (row: Row, field: ImportField) => row.cells[match.get(field) ?? columns.length];
+  const { file, columns, rows, match, chosen } = table;
+  const indexesOf = (fields: readonly ImportField[]) => fields.flatMap((f) => match.get(f) ?? []);
+  const withUnits = [...match.keys()].filter((field) => unitsOf(field).length > 0);
+  const mark = decimalMarkOf(cellsOf(rows, indexesOf(withUnits)));
+  const cellOf = (row: Row, field: ImportField) =>
+    row.cells[match.get(field)?.[0] ?? columns.length];
 
   function attempt<Value>(row: Row, indexes: number[], work: () => Value): Value | null {
     try {
@@ -58,40 +75,91 @@ export function rowReader(table: MatchedTable, problems: Problems) {
     }
   }
 
-  function read<Value>(row: Row, field: ImportField, valueOf: (cell: unknown) => Value) {
-    const cell = cellOf(row, field);
-    return isBlank(cell) ? null : attempt(row, [match.get(field) as number], () => valueOf(cell));
+  function read<Value>(row: Row, index: number | undefined, valueOf: (cell: unknown) => Value) {
+    if (index === undefined || isBlank(row.cells[index])) return null;
+    return attempt(row, [index], () => valueOf(row.cells[index]));
   }
 
-  const text = <Field extends ImportField & keyof StandFields>(row: Row, field: Field) =>
-    read(row, field, (cell) => standValue(field, textIn(cell)));
+  function readerOf(field: ColumnField | 'measured' | 'totalVolumeM3'): (cell: unknown) => unknown {
+    const units = unitsOf(field);
+    if (field === 'measured') return seasonIn;
+    if (field === 'totalVolumeM3') return (cell) => numberIn(cell, mark, units);
+    const described = standKind.fields[field];
+    if (described.choices) return (cell) => choiceIn(cell, field);
+    if (!isFigure(described) && described.type !== 'season')
+      return (cell) => standValue(field, textIn(cell));
+    return (cell) => {
+      const value = numberIn(cell, mark, units);
+      return standValue(field, value && described.type === 'whole' ? Math.round(value) : value);
+    };
+  }
 
-  const figure = (row: Row, field: 'ageYears' | 'heightM' | 'volumeM3Ha') =>
-    read(row, field, (cell) => {
-      const value = numberIn(cell, mark, UNITS[field]);
-      return standValue(field, value && field === 'ageYears' ? Math.round(value) : value);
-    });
+  function dropMisfits(standRows: Row[]) {
+    for (const field of DISPENSABLE.filter((each) => match.has(each) && !chosen.has(each))) {
+      const cells = standRows
+        .map((row) => cellOf(row, field))
+        .filter((c) => !isBlank(c))
+        .slice(0, 500);
+      const valueOf = readerOf(field);
+      const misfits = cells.filter((cell) => tolerated(() => valueOf(cell)) === undefined);
+      if (misfits.length <= Math.max(1, cells.length / 2)) continue;
+      const column = quoted(columns[indexesOf([field])[0] as number]);
+      problems.warn(
+        `The column ${column} of ${file} holds values such as ${quoted(misfits[0])}, so it is kept as it is, and does not fill ${IMPORT_FIELD_LABELS[field]}.`,
+      );
+      match.delete(field);
+    }
+  }
 
   function sharesOf(row: Row) {
-    if (match.has('species')) return read(row, 'species', (cell) => sharesIn(cell, mark));
-    const shares = mixOf((species) =>
-      isBlank(cellOf(row, species)) ? 0 : (read(row, species, (c) => shareIn(c, mark)) ?? NaN),
-    );
+    const [mixAt] = indexesOf(['species']);
+    if (mixAt !== undefined) return read(row, mixAt, (cell) => sharesIn(cell, mark));
+    const shareAt = (index: number) =>
+      isBlank(row.cells[index]) ? 0 : (read(row, index, (cell) => shareIn(cell, mark)) ?? NaN);
+    const shares = mixOf((species) => sumOf(match.get(species) ?? [], shareAt));
     return Object.values(shares).some(Number.isNaN) ? null : shares;
   }
 
-  const mixIndexes = indexesOf(match.has('species') ? ['species'] : SPECIES);
-  // The lot is no field of a stand, so it stays among the other columns.
-  const used = new Set(indexesOf([...match.keys()].filter((f) => !/^(lot|plannedYear)$/.test(f))));
+  /** Each column of operations, with those that give its year and its harvest. */
+  const slotOf = (index: number) => matchName(columns[index] ?? '')?.slot ?? 1;
+  const slots = indexesOf(['operations']).map((at, order, all) => {
+    function beside(field: ImportField) {
+      const indexes = indexesOf([field]);
+      if (indexes.length === all.length) return indexes[order];
+      return indexes.find((index) => slotOf(index) === slotOf(at));
+    }
+    return {
+      at,
+      plannedYear: beside('plannedYear'),
+      removalPercent: beside('removalPercent'),
+      volumeM3: beside('harvestM3'),
+    };
+  });
+
+  /** Also adds to `used` the columns beside an operation. On other rows they are kept as they are. */
+  function operationsOf(row: Row, used: unknown[]): StandOperation[] {
+    const proposed = slots.flatMap(({ at, ...details }) => {
+      function detail([field, index]: [string, number | undefined]) {
+        used.push(index);
+        const units = [...unitsOf('removalPercent'), ...unitsOf('harvestM3')];
+        // A shapefile has 0 for no year.
+        const check = (cell: unknown) =>
+          checkField('operation', field, numberIn(cell, mark, units) || null);
+        return [field, read(row, index, (cell) => accepted(check(cell), cell))];
+      }
+      const beside = () => Object.fromEntries(Object.entries(details).map(detail));
+      return read(row, at, (cell) => operationsIn(cell, beside)) ?? [];
+    });
+    const doneIn = (cell: unknown) => operationsIn(cell, () => ({ status: 'done' }));
+    return [...proposed, ...(read(row, match.get('doneOperations')?.[0], doneIn) ?? [])];
+  }
 
   const otherNames = columns.map((column) =>
     column.startsWith(SET_APART) ? column.slice(SET_APART.length) : column,
   );
 
-  function othersOf(row: Row, skipped: number | undefined): OtherColumn[] {
-    const indexes = [...columns.keys()].filter(
-      (index) => row.cells[index] !== undefined && !used.has(index) && index !== skipped,
-    );
+  function othersOf(row: Row, kept: number[]): OtherColumn[] {
+    const indexes = kept.filter((index) => row.cells[index] !== undefined);
     function otherAt(index: number) {
       const cell = row.cells[index];
       const value = cell && typeof cell === 'object' ? JSON.stringify(cell) : cell;
@@ -111,44 +179,67 @@ export function rowReader(table: MatchedTable, problems: Problems) {
    * A row's values are made when asked for, since they take ten times the memory of its cells.
    */
   function valuesAmong(standRows: Row[]): (row: Row) => RowValues {
+    dropMisfits(standRows);
+    dropSubtotals(table, standRows, mark);
     const mixes = new Map(standRows.map((row) => [row, sharesOf(row)]));
     const whole = scaleOf([...mixes.values()].filter((shares) => shares !== null));
+    const mixIndexes = indexesOf(match.has('species') ? ['species'] : SPECIES);
+    const readers = ([...COLUMN_FIELDS, 'measured', 'totalVolumeM3'] as const)
+      .filter((field) => match.has(field) && field !== 'number')
+      .map((field) => [field, match.get(field)?.[0], readerOf(field)] as const);
+
+    // What is summed or divided can't be told from the stand's fields, so its columns are kept too.
+    const isSummed = (at: number, _: number, all: number[]) =>
+      matchName(columns[at] ?? '')?.isPart ?? (all.length > 1 && !matchName(columns[at] ?? ''));
+    const alsoKept = [
+      ...SPECIES.flatMap((s) => indexesOf([s]).filter(isSummed)),
+      ...indexesOf(['totalVolumeM3', 'plannedYear', 'removalPercent', 'harvestM3']),
+    ];
+    const filling = indexesOf([...match.keys()]).filter((at) => !alsoKept.includes(at));
+    const details = indexesOf(['removalPercent', 'harvestM3']).concat(
+      indexesOf(['plannedYear']).slice(1),
+    );
+    const kept = [...columns.keys()].filter(
+      (at) => !filling.includes(at) && columns[at] !== STAND_KEY,
+    );
+
     return (row) => {
+      const fields: Record<string, unknown> = {};
+      for (const [field, index, valueOf] of readers) {
+        const value = read(row, index, valueOf);
+        if (value !== null) fields[field] = value;
+      }
       const shares = mixes.get(row);
       const species = shares && attempt(row, mixIndexes, () => toPercentages(shares, whole));
+      if (species?.mix) fields.species = species.mix;
       if (species?.adjusted) {
         problems.list(`Rows of ${file} whose species were adjusted to total 100 %`, `${row.line}`);
       }
-      let yearColumn: number | undefined;
-      function rowYear() {
-        yearColumn = match.get('plannedYear');
-        const year = (cell: unknown) => checkField('operation', 'plannedYear', numberIn(cell));
-        return read(row, 'plannedYear', (cell) => accepted(year(cell), cell));
+      const tree = read(row, match.get('siteIndexSpecies')?.[0], textIn);
+      if (tree && /^\d\S{0,5}$/.test(String(fields.siteIndex))) {
+        const letter =
+          SITE_INDEX_LETTERS[plainName(tree)] ?? plainName(tree).charAt(0).toUpperCase();
+        fields.siteIndex = letter.replace(/\d/, '') + fields.siteIndex;
       }
-      const fields = {
-        species: species?.mix ?? null,
-        ageYears: figure(row, 'ageYears'),
-        heightM: figure(row, 'heightM'),
-        volumeM3Ha: figure(row, 'volumeM3Ha'),
-        siteIndex: text(row, 'siteIndex'),
-        devClass: text(row, 'devClass'),
-        goalClass: read(row, 'goalClass', (cell) =>
-          isUnknown(cell)
-            ? null
-            : standValue('goalClass', textIn(cell)?.normalize('NFKC').trim().toUpperCase()),
+      const used: unknown[] = details.filter((at) => isBlank(row.cells[at]));
+      const operations = operationsOf(row, used);
+      return {
+        fields,
+        operations,
+        others: othersOf(
+          row,
+          kept.filter((at) => !used.includes(at)),
         ),
-        comment: text(row, 'comment'),
       };
-      const operations = read(row, 'operations', (cell) => operationsIn(cell, rowYear)) ?? [];
-      return { fields, operations, others: othersOf(row, yearColumn) };
     };
   }
 
-  const numbers = new Map(rows.map((row) => [row, text(row, 'number')]));
+  const asNumber = readerOf('number');
+  const numbers = new Map(rows.map((row) => [row, read(row, match.get('number')?.[0], asNumber)]));
   return {
     ...table,
-    numberOf: (row: Row) => numbers.get(row) ?? null,
-    lotOf: (row: Row) => read(row, 'lot', (cell) => JSON.stringify(cell).replaceAll('"', '')),
+    mark,
+    numberOf: (row: Row) => (numbers.get(row) ?? null) as string | null,
     valuesAmong,
   };
 }

@@ -1,4 +1,4 @@
-import { groupBy } from '@tallmo/domain/lists';
+import { groupBy, sumOf } from '@tallmo/domain/lists';
 import {
   mixFromAmounts,
   mixOf,
@@ -10,16 +10,19 @@ import {
 } from '@tallmo/domain/species';
 import { formatMix } from '@tallmo/domain/figures';
 import { quoted } from '../problems';
-import { BadValue, isUnknown, numberIn, structureIn, type DecimalMark } from './cells';
-import { matchName, UNITS } from './columnNames';
+import type { Row } from '../table';
+import { BadValue, isUnknown, numberIn, structureIn, tolerated, type DecimalMark } from './cells';
+import { matchName, unitsOf } from './columnNames';
+import type { MatchedTable } from './matchColumns';
 
+const SHARE_UNITS = unitsOf('pine');
 /** What a whole mix adds up to: per cent, tenths, or shares of one. */
 const WHOLES = [100, 10, 1];
 /** Five whole percentages, each rounded, can miss 100 by this much. */
 const ROUNDING_SHARE = 0.020_001;
 
 export function shareIn(cell: unknown, mark: DecimalMark): number {
-  const share = numberIn(cell, mark, UNITS.pine) ?? 0;
+  const share = numberIn(cell, mark, SHARE_UNITS) ?? 0;
   if (share < 0) throw new BadValue(`${quoted(cell)} is less than nothing`);
   return share;
 }
@@ -55,6 +58,43 @@ export function scaleOf(mixes: SpeciesMix[]): number {
   const votes = groupBy(mixes, (shares) => WHOLES.find((whole) => addsUpTo(shares, whole)));
   const count = (whole: number) => votes.get(whole)?.length ?? 0;
   return WHOLES.reduce((best, whole) => (count(whole) > count(best) ? whole : best));
+}
+
+/** "Ek" may stand beside "Löv", or be counted in it already. Whichever makes more rows add up holds. */
+export function dropSubtotals(
+  { columns, match, chosen }: MatchedTable,
+  rows: Row[],
+  mark: DecimalMark,
+) {
+  const sample = rows.slice(0, 2_000);
+  function fitting(indexesOf: (species: Species) => number[]) {
+    const share = (cell: unknown) => tolerated(() => shareIn(cell, mark)) ?? 0;
+    const mixes = sample.map(({ cells }) =>
+      mixOf((s) => sumOf(indexesOf(s), (at) => share(cells[at]))),
+    );
+    const whole = scaleOf(mixes);
+    return mixes.filter((mix) => addsUpTo(mix, whole)).length;
+  }
+  const without = (dropped: Species[]) => (species: Species) =>
+    (match.get(species) ?? []).filter(
+      (at) => !dropped.includes(species) || !matchName(columns[at] ?? '')?.isPart,
+    );
+  const summed = SPECIES.filter(
+    (s) => !chosen.has(s) && without([s])(s).length !== (match.get(s)?.length ?? 0),
+  );
+  if (summed.length === 0) return;
+  const ways = [[], ...summed.map((species) => [species]), summed].map((dropped) => ({
+    dropped,
+    fits: fitting(without(dropped)),
+  }));
+  const best = ways.reduce((held, way) => (way.fits > held.fits ? way : held));
+  // Where nothing adds up, a column called "Al" is no tree.
+  const isAlone = SPECIES.every((species) => without(summed)(species).length === 0);
+  const dropped = best.fits === 0 && isAlone ? summed : best.dropped;
+  for (const [species, left] of dropped.map((s) => [s, without(dropped)(s)] as const)) {
+    if (left.length > 0) match.set(species, left);
+    else match.delete(species);
+  }
 }
 
 export function toPercentages(shares: SpeciesMix, whole: number) {

@@ -2,13 +2,20 @@ import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { repairArea } from '@tallmo/domain/geo/repair';
 import { boundaryFault } from '@tallmo/domain/geo/validity';
 import type { Boundary } from '@tallmo/domain/geo/geometry';
+import { SEASON_FIELDS } from '@tallmo/domain/growth';
+import { checkField } from '@tallmo/domain/records/checkPayload';
+import type { StandOperation } from '@tallmo/domain/transfer/standProperties';
+import { grouped } from '@tallmo/domain/values';
 import { standKind } from '@tallmo/domain/records/stand';
 import type { NewStand } from '../../plans/newPlans';
 import { limitColumns, type Row } from '../table';
 import { Refusal, type Problems } from '../problems';
 import type { boundaryReader, NoBoundary } from './boundaries';
 import { joinRegister, mergeValues } from './join';
+import { loneStands, MOST_M3_HA } from './plausibility';
 import type { OtherColumn, RowReader, RowValues } from './rows';
+
+const TOO_DENSE = `Stands whose volume is over ${grouped(MOST_M3_HA)}, which can hardly be per hectare`;
 
 /** Gives each row its own number, or else the lowest that no other row has. */
 function numberer(table: RowReader, problems: Problems) {
@@ -19,15 +26,10 @@ function numberer(table: RowReader, problems: Problems) {
     );
   }
   const written = new Set(table.rows.map(table.numberOf));
-  const uses = new Map<string, number>();
   let free = 0;
   return (row: Row): string => {
     const number = table.numberOf(row);
-    if (number !== null) {
-      uses.set(number, (uses.get(number) ?? 0) + 1);
-      if (uses.get(number) === 2) problems.list('Numbers that several stands share', number);
-      return number;
-    }
+    if (number !== null) return number;
     do free += 1;
     while (written.has(String(free)));
     if (table.match.has('number')) {
@@ -56,16 +58,26 @@ function soundBoundary(written: Boundary, number: string, problems: Problems): B
   return repaired;
 }
 
+export interface Sources {
+  table: RowReader;
+  register: RowReader | undefined;
+  boundaryOf: ReturnType<typeof boundaryReader>;
+  /** From the tables beside the stands. */
+  operationsOf(row: Row): StandOperation[];
+  /** For the figures that the files give no date for. */
+  season: number | null;
+}
+
 export function* standsOf(
-  table: RowReader,
-  register: RowReader | undefined,
-  boundaryOf: ReturnType<typeof boundaryReader>,
+  { table, register, boundaryOf, operationsOf, season }: Sources,
   problems: Problems,
 ): Generator<NewStand> {
   if (table.rows.length === 0) throw new Refusal(`${table.file} holds no stands.`);
   const joined = register && joinRegister(table, register, problems);
   const numberOf = numberer(table, problems);
   const leftOut: [NoBoundary, Row][] = [];
+  const [uses, lone] = [new Map<string, number>(), loneStands()];
+  let hasSpecies = false;
 
   function withRegister(own: RowValues, row: Row, number: string): RowValues {
     const registered = joined?.(row);
@@ -89,18 +101,49 @@ export function* standsOf(
       continue;
     }
     const number = numberOf(row);
-    const geometry = soundBoundary(written, number, problems);
-    const figures = boundaryFigures(geometry);
+    const { fields: said, operations, others } = withRegister(own, row, number);
+    const { measured = season, totalVolumeM3, ...fields } = said;
+    const name = fields.lot ? `${fields.lot}:${number}` : number;
+    uses.set(name, (uses.get(name) ?? 0) + 1);
+    if (uses.get(name) === 2) problems.list('Numbers that several stands share', name);
 
-    const { fields, operations, others } = withRegister(own, row, number);
+    const geometry = soundBoundary(written, name, problems);
+    const figures = boundaryFigures(geometry);
+    lone.add(figures.labelPoint, name);
+    hasSpecies ||= !!fields.species;
+    if (totalVolumeM3 !== undefined && fields.volumeM3Ha === undefined) {
+      const volume = checkField(
+        'stand',
+        'volumeM3Ha',
+        Math.round((totalVolumeM3 / figures.areaHa) * 10) / 10,
+      );
+      if (volume.ok) fields.volumeM3Ha = volume.value as number;
+      else
+        problems.error(
+          `The total volume of stand ${name} does not fit its area. ${volume.message}`,
+        );
+    }
+    if ((fields.volumeM3Ha ?? 0) > MOST_M3_HA) problems.list(TOO_DENSE, name);
+
     const kept = others.filter((column) => !restatesArea(column, figures.areaHa));
     limitColumns('A stand', kept.length);
     const otherColumns = kept.length > 0 ? Object.fromEntries(kept) : null;
-    const given = Object.fromEntries(Object.entries(fields).filter(([, value]) => value !== null));
-    const stand = { ...standKind.defaults, ...given, number, geometry, ...figures };
-    yield { ...stand, otherColumns, operations } as NewStand;
+    for (const [figure, dating] of Object.entries(SEASON_FIELDS)) {
+      fields[dating] = figure in fields ? (fields[dating] ?? measured) : null;
+    }
+    const stand = {
+      number,
+      geometry,
+      otherColumns,
+      operations: [...operations, ...operationsOf(row)],
+    };
+    yield Object.assign({}, standKind.defaults, fields, figures, stand) as NewStand;
   }
 
+  for (const name of lone.names()) problems.list('Stands that lie far from all the others', name);
+  if (!hasSpecies && leftOut.length < table.rows.length) {
+    problems.warn('No stand has a species mix, since no column gives one.');
+  }
   if (leftOut.length === table.rows.length) {
     const kind = leftOut.find(([each]) => each !== 'no shape')?.[0];
     const content = kind ? `${kind}, not polygons` : 'no shapes';

@@ -1,0 +1,52 @@
+import dayjs from 'dayjs';
+import { useState } from 'react';
+import { Card, CardLine } from '@/components/kit/Card';
+import { DateField } from '@/components/kit/DateField';
+import { RadioRows } from '@/components/kit/RadioRows';
+
+const ANSWERS = [
+  { value: 'dated', label: 'On a known date', detail: 'Ages and volumes are brought up to today' },
+  { value: 'unknown', label: 'Unknown', detail: 'They stay as they are written' },
+];
+
+/** A browser reports a day as its year is typed: 0002, 0020, 0201. */
+const isWholeDay = (day: string | null): day is string => day !== null && day >= '1900';
+
+interface Props {
+  value: string | undefined;
+  onChange: (measured: string) => void;
+}
+
+export function MeasuredChoice({ value = 'unknown', onChange }: Props) {
+  const [answer, setAnswer] = useState(value === 'unknown' ? value : 'dated');
+  const [day, setDay] = useState(value === 'unknown' ? null : value);
+
+  function choose(nextAnswer: string, nextDay: string | null) {
+    setAnswer(nextAnswer);
+    setDay(nextDay);
+    const measured = nextAnswer === 'dated' && isWholeDay(nextDay) ? nextDay : 'unknown';
+    if (measured !== value) onChange(measured);
+  }
+
+  return (
+    <Card rows title="When was the forest measured?">
+      <RadioRows
+        label="When it was measured"
+        options={ANSWERS}
+        value={answer}
+        onChange={(next) => choose(next, day)}
+      />
+      {answer === 'dated' && (
+        <CardLine>
+          <DateField
+            label="Date measured"
+            hint="If you know only the year, take 1 June."
+            max={dayjs().format('YYYY-MM-DD')}
+            value={day}
+            onChange={(next) => choose(answer, next)}
+          />
+        </CardLine>
+      )}
+    </Card>
+  );
+}

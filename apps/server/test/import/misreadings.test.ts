@@ -1,0 +1,294 @@
+import { readFileSync } from 'node:fs';
+import { lengthM } from '@tallmo/domain/geo/geodesy';
+import { polygonsOf } from '@tallmo/domain/geo/geometry';
+import { mixOf } from '@tallmo/domain/species';
+import { zipSync } from 'fflate';
+import iconv from 'iconv-lite';
+import { describe, expect, test } from 'vitest';
+import { inRoot } from '../../../../dev/paths';
+import { square } from '../support/plans';
+import {
+  feature,
+  FEATURES,
+  GEOJSON,
+  geoJson,
+  geoPackage,
+  northLotPath,
+  projected,
+  read,
+  rezipped,
+  type Options,
+  type TestFile,
+} from './files';
+import { shapefile } from './shapefile';
+
+const fault = (name: string): TestFile => [
+  name,
+  readFileSync(inRoot(`dev/data/import-faults/${name}`)),
+];
+const CASES = Object.entries<any>(JSON.parse(String(fault('expected.json')[1])));
+const { stands: NORTH_LOT } = await read(GEOJSON);
+
+/** Stands 1, 2 and 3, of 1, 2 and 3 ha. */
+const withRegister = (csv: string, options?: Options) =>
+  read(fault('boundaries.geojson'), { register: ['r.csv', `${csv}\n`], ...options });
+
+const missBy = ({ geometry }: any, corner: any) =>
+  Math.min(
+    ...polygonsOf(geometry)
+      .flat(2)
+      .map((each) => lengthM([each, corner])),
+  );
+
+test.each(CASES)(
+  '%s is read rightly',
+  async (name, { file, register, stands, firstStandHasCorner }) => {
+    const axes = name === 'latitude-first' ? 'swapped' : undefined;
+    const result = await read(fault(file), { register: register && fault(register), axes });
+    expect(result.error).toBe('');
+    const comparable = result.stands.map((stand) => ({
+      ...stand,
+      operations: stand.operations.map(({ type, plannedYear }) => [type, plannedYear]),
+      ringsPerPart: polygonsOf(stand.geometry).map((rings) => rings.length),
+    }));
+    expect(comparable).toMatchObject(
+      stands.map(({ areaHa, species, ...rest }) => ({
+        ...rest,
+        ...(areaHa && { areaHa: expect.closeTo(areaHa, 2) }),
+        ...(species && { species: mixOf((each) => species[each] ?? 0) }),
+      })),
+    );
+    if (firstStandHasCorner) expect(missBy(result.stands[0], firstStandHasCorner)).toBeLessThan(2);
+  },
+);
+
+describe('the place', () => {
+  const FIRST = FEATURES.slice(0, 1);
+  test.each([
+    [32633, '+proj=utm +zone=33 +datum=WGS84'],
+    [25832, '+proj=utm +zone=32 +ellps=GRS80'],
+    [3013, '+proj=tmerc +lon_0=15.75 +x_0=150000 +ellps=GRS80'],
+    [5845, '+proj=utm +zone=33 +ellps=GRS80'],
+    [3857, 'EPSG:3857'],
+    [4619, 'WGS84'],
+  ])('is right in EPSG:%i, named by the file or by the user', async (code, definition) => {
+    const stands = projected(FIRST, definition);
+    for (const result of [
+      await read(await geoPackage({ stands }, code)),
+      await read(geoJson(stands), { crs: `${code}` }),
+    ]) {
+      expect(result).toMatchObject({ error: '', country: 'SE' });
+      expect(missBy(result.stands[0], FIRST[0].geometry.coordinates[0][0])).toBeLessThan(0.05);
+    }
+  });
+
+  test('is asked about where the axes look swapped, and either answer holds', async () => {
+    const file = fault('latitude-first.geojson');
+    expect((await read(file)).errors).toEqual([
+      {
+        message: expect.stringMatching(/lies at sea.*latitude first.*in Sweden/),
+        settledBy: 'axes',
+      },
+    ]);
+    expect(await read(file, { axes: 'as-written' })).toMatchObject({ error: '', country: null });
+  });
+
+  test('of a stand far from the others is named', async () => {
+    const ring = square().coordinates[0]!.map(([lon, lat]) => [lon, lat! + 3]);
+    const far = feature({ type: 'Polygon', coordinates: [ring] }, { number: '99' });
+    expect((await read(geoJson([...FEATURES, far]))).warning).toBe(
+      'Stands that lie far from all the others (1): 99.',
+    );
+  });
+});
+
+test.each([
+  ['ANSI 1257', 'cp1257', 'Eglė ąžuolas'],
+  ['865', 'cp865', 'Blöt æng'],
+  ['88591', 'cp1252', 'Blött – ”spara”'],
+  ['65001', 'utf8', 'Blöt ås'],
+  [undefined, 'utf8', 'Blöt ås'],
+])(
+  'a shapefile with the code page %s in %s keeps its letters',
+  async (codePage, encoding, text) => {
+    const ANM = iconv.encode(text, encoding).toString('latin1');
+    const zip = rezipped(
+      await shapefile([feature(projected()[0]!.geometry, { ANM })]),
+      (entries) => {
+        if (codePage) entries['avdelningar.cpg'] = Buffer.from(codePage);
+        else delete entries['avdelningar.cpg'];
+      },
+    );
+    expect(await read(zip)).toMatchObject({ error: '', stands: [{ comment: text }] });
+  },
+);
+
+describe('North lot stand 12', () => {
+  const { number, ageYears, comment, areaHa } = NORTH_LOT[11]!;
+  const wanted = {
+    error: '',
+    stands: [{ number, ageYears, comment, areaHa: expect.closeTo(areaHa, 3) }],
+  };
+
+  test('is read from KML and KMZ, with its columns', async () => {
+    const kml = `<?xml version="1.0"?><kml xmlns="http://www.opengis.net/kml/2.2"><Folder><Placemark>
+      <name>12</name><Style><LineStyle><color>ff0000ff</color></LineStyle></Style><ExtendedData>
+      <Data name="Ålder"><value>${ageYears}</value></Data><Data name="Anm"><value>${comment}</value></Data>
+      </ExtendedData><Polygon><outerBoundaryIs><LinearRing><coordinates>
+      ${FEATURES[11].geometry.coordinates[0].join(' ')}
+      </coordinates></LinearRing></outerBoundaryIs></Polygon></Placemark></Folder></kml>`;
+    const plain = await read(['plan.kml', kml]);
+    expect(plain).toMatchObject(wanted);
+    expect(plain.stands[0]!.otherColumns).toBeNull();
+    expect(await read(['plan.kmz', zipSync({ 'doc.kml': Buffer.from(kml) })])).toMatchObject(
+      wanted,
+    );
+    expect((await read(['plan.kml', kml.slice(0, -40)])).error).toContain('is cut off');
+  });
+
+  test('is read from GML, whose northing comes first', async () => {
+    const ring = (projected()[11]!.geometry as any).coordinates[0].flatMap((at) => at.toReversed());
+    const gml = `<?xml version="1.0" encoding="utf-8"?>
+      <gml:FeatureCollection xmlns:gml="http://www.opengis.net/gml" xmlns:s="urn:skog"><gml:featureMember>
+      <s:avd><s:form><gml:Polygon srsName="urn:ogc:def:crs:EPSG::3006"><gml:exterior><gml:LinearRing>
+      <gml:posList>${ring.join(' ')}</gml:posList></gml:LinearRing></gml:exterior></gml:Polygon></s:form>
+      <s:avdnr>12</s:avdnr><s:alder>${ageYears}</s:alder><s:anm>${comment}</s:anm></s:avd>
+      </gml:featureMember></gml:FeatureCollection>`;
+    expect(await read(['plan.gml', gml])).toMatchObject(wanted);
+    expect((await read(['plan.gml', gml.slice(0, -40)])).error).toContain('is cut off');
+  });
+});
+
+test('a file that names another file is not followed', async () => {
+  const vrt = `<OGRVRTDataSource><OGRVRTLayer name="stands">
+    <SrcDataSource>${northLotPath('stands.geojson')}</SrcDataSource></OGRVRTLayer></OGRVRTDataSource>`;
+  expect(await read(['plan.gml', vrt])).toMatchObject({ stands: [], errors: [{}] });
+});
+
+test('a table that is left out, and a plan with no species, are named', async () => {
+  const stands = [feature(projected()[0]!.geometry, { avd: 1 })];
+  const { warning } = await read(
+    await geoPackage({ stands, trad: [feature(null, { avd: 1, dbh: 20 })] }),
+  );
+  expect(warning).toContain('Tables with no shapes, which are left out (1): trad.');
+  expect(warning).toContain('No stand has a species mix');
+});
+
+describe('the volume', () => {
+  const volumes = ({ stands }) => stands.map(({ volumeM3Ha }) => Math.round(volumeM3Ha));
+
+  test.each(['Volym;Förråd', 'Volym;Volym'])(
+    'of %s is the one that the other is the area times',
+    async (names) => {
+      const result = await withRegister(`Avd;${names}\n1;100;100\n2;400;200\n3;450;150`);
+      expect(volumes(result)).toEqual([100, 200, 150]);
+      expect(result.warning).toContain('"Volym" is the volume of the whole stand');
+    },
+  );
+
+  test("that can't be per hectare is divided by the area, and one that may not be is named", async () => {
+    const total = await withRegister('Avd;Volym\n1;400\n2;900\n3;1200');
+    expect(volumes(total)).toEqual([400, 450, 400]);
+    expect(total.warning).toContain("can't be per hectare");
+    const DOUBTFUL = 'Avd;Volym\n1;150\n2;300\n3;450';
+    expect((await withRegister(DOUBTFUL)).warning).toContain('may not be per hectare');
+    const map = [{ field: 'totalVolumeM3', column: 'Volym' } as const];
+    expect(volumes(await withRegister(DOUBTFUL, { map }))).toEqual([150, 150, 150]);
+    expect((await withRegister('Avd;m3sk/ha\n1;1500')).warning).toContain(
+      'hardly be per hectare (1): 1.',
+    );
+  });
+});
+
+describe('species', () => {
+  test('that are named keep their columns, and are not counted twice', async () => {
+    for (const broadleaf of [10, 40]) {
+      const { stands } = await withRegister(`Avd;Gran;Löv;Ek\n1;60;${broadleaf};30`);
+      expect(stands[0]).toMatchObject({
+        species: { otherBroadleaf: 40 },
+        otherColumns: { Ek: '30' },
+      });
+    }
+  });
+
+  test.each([[['Haapa+Leppä']], [['Haapa', 'Leppä']]])('sum the columns %j', async (columns) => {
+    const map = columns.map((column) => ({ field: 'otherBroadleaf' as const, column }));
+    const { stands } = await withRegister('Avd;Gran;Haapa;Leppä\n1;70;20;10', { map });
+    expect(stands[0]).toMatchObject({
+      species: { otherBroadleaf: 30 },
+      otherColumns: { Haapa: '20' },
+    });
+  });
+
+  test("G is a basal area only in Heureka's register", async () =>
+    expect((await withRegister('Avd;T;G;L\n1;3;6;1')).stands[0]!.basalAreaM2Ha).toBeNull());
+});
+
+test.each([
+  'Åtgärd 1;År 1;Uttag 1 %;Åtgärd 2;År 2\n1;Gallring;2028;30;Plantering;2030',
+  'Åtgärd;År;Uttag %;Åtgärd;År\n1;Gallring;2028;30;Plantering;2030',
+  'Åtgärd;År;Uttag %\n1;Gallring;2028;30\n;Plantering;2030;',
+  'Åtgärd;År;Uttag %\n1;Gallring och plantering 2030;2028;30',
+  'Åtgärd\n1;Gallring 2028, 30 %, Plantering 2030',
+])('two operations are read from %j', async (csv) =>
+  expect((await withRegister(`Avd;${csv}`)).stands[0]!.operations).toMatchObject([
+    { type: 'thinning', plannedYear: 2028, removalPercent: 30 },
+    { type: 'planting', plannedYear: 2030, removalPercent: null },
+  ]),
+);
+
+describe('the date measured', () => {
+  const dated = (date: string) => withRegister(`Avd;Ålder;Inventeringsdatum\n1;40;${date}`);
+
+  test('is read as people write it', async () => {
+    const SEASONS = {
+      2017: ['2018-06-01', '2018', '20180601', '1.6.2018', '01/06/2018', '1 juni 2018', '43252'],
+      2018: ['2018-09-01', '2018/9', '15.10.2018', 'Oct 3, 2018', '2018-12-24 10:30'],
+    };
+    for (const [season, dates] of Object.entries(SEASONS)) {
+      for (const date of dates) {
+        expect((await dated(date)).stands[0], date).toMatchObject({
+          ageSeason: +season,
+          volumeSeason: null,
+        });
+      }
+    }
+    expect((await dated('03/10/2018')).error).toContain('can be read two ways');
+    expect((await dated('2099-01-01')).error).toContain('is in the future');
+  });
+
+  test('is asked for where the files give none', async () => {
+    expect((await dated('2018')).undated).toBe(false);
+    for (const [measured, ageSeason] of [
+      [undefined, null],
+      ['unknown', null],
+      ['2018-06-01', 2017],
+    ] as const) {
+      const { undated, stands } = await read(GEOJSON, { measured });
+      expect([undated, stands[0]!.ageSeason]).toEqual([true, ageSeason]);
+    }
+    expect((await read(GEOJSON, { measured: 'then' })).errors).toMatchObject([
+      { settledBy: 'measured' },
+    ]);
+  });
+});
+
+test('the plan of 2018 imports with no mapping', async () => {
+  const [file, register] = ['two-lots.zip', 'register-2018.csv'].map((name): TestFile => [
+    name,
+    readFileSync(northLotPath(name)),
+  ]);
+  const { stands, error, warning } = await read(file!, { register });
+  expect(error + warning).toBe('');
+  expect(stands.filter(({ landClass }) => landClass !== 'forest')).toHaveLength(3);
+  expect(stands.find(({ lot, number }) => lot === '1' && number === '6')).toMatchObject({
+    species: { pine: 55, otherConifer: 30 },
+    diameterCm: 14,
+    basalAreaM2Ha: 13,
+    stemsHa: 840,
+    growthM3Ha: 5.9,
+    ageSeason: 2017,
+    volumeSeason: 2017,
+    operations: [{ type: 'thinning', plannedYear: 2024, removalPercent: 30 }],
+  });
+});
