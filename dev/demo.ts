@@ -1,7 +1,8 @@
+import { layerLoads } from '@tallmo/server/layers/loaded';
 import { startServer } from '@tallmo/server/server';
 import { readSettings } from '@tallmo/server/settings';
 import getPort, { portNumbers } from 'get-port';
-import { NORTH_LOT, ownerHasPlan, seedNorthLot } from './demoPlan';
+import { loadDemoLayers, NORTH_LOT, ownerHasPlan, seedNorthLot } from './demoPlan';
 import { startMailCatcher, type MailCatcher } from './mail/catcher';
 import { startInbox } from './mail/inbox';
 import { startMapServices } from './mapServices';
@@ -25,6 +26,7 @@ export async function startDemo(env: NodeJS.ProcessEnv) {
     readSettings({ LOG_LEVEL: 'warn', SMTP_URL: mail.url, ...unnamed(maps.settings, env), ...env }),
   );
   if (!(await ownerHasPlan(server.context.pool, NORTH_LOT))) await seedNorthLot(server.context);
+  if ((await layerLoads(server.context.pool)).size === 0) await loadDemoLayers(server.context.pool);
   return {
     ...server,
     mail,

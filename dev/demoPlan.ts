@@ -1,4 +1,5 @@
 import { importPlanFile } from '@tallmo/server/import/importPlanFile';
+import { loadLayer } from '@tallmo/server/layers/load';
 import { saveMember } from '@tallmo/server/members/queries';
 import type { Pool } from 'pg';
 import { inRoot } from './paths';
@@ -20,6 +21,21 @@ export async function seedNorthLot({ pool }: { pool: Pool }): Promise<SeededPlan
   await saveMember(pool, planId, { email: EDITOR, role: 'editor' });
   await saveMember(pool, planId, { email: VIEWER, role: 'viewer' });
   return { id: planId, name: NORTH_LOT };
+}
+
+const LAYER_FILES = {
+  'nature-reserves': 'layer-nature-reserves.zip',
+  'natura-2000': 'layer-natura-2000.geojson',
+  'ancient-remains': 'layer-remains.gpkg',
+};
+
+/** The invented reserve, Natura 2000 site and remains, loaded as an operator loads the real ones. */
+export async function loadDemoLayers(pool: Pool) {
+  const inData = (name: string) => inRoot(`dev/data/north-lot/${name}`);
+  const options = { covers: inData('surroundings.geojson') };
+  for (const [id, name] of Object.entries(LAYER_FILES)) {
+    await loadLayer(pool, { AUTHORITY_URL: 'http://127.0.0.1' }, id, [inData(name)], options);
+  }
 }
 
 export async function ownerHasPlan(pool: Pool, name: string): Promise<boolean> {

@@ -73,3 +73,5 @@ export const readSettings = (env: NodeJS.ProcessEnv): Settings => read(schema, e
 
 export const readDatabaseSettings = (env: NodeJS.ProcessEnv): DatabaseSettings =>
   read(databaseSchema, env);
+
+export const readLayerSettings = (env: NodeJS.ProcessEnv) => read(z.object(layerSettings), env);

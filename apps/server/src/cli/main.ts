@@ -14,6 +14,32 @@ program
 addImportCommands(program);
 
 program
+  .command('load-layer')
+  .description("replace an authority layer with an agency's files (needs DATABASE_URL)")
+  .argument('<id>', 'nature-reserves, natura-2000, ancient-remains, or one of AUTHORITY_LAYERS')
+  .argument('<file...>', 'GeoJSON, zipped shapefiles, GeoPackages, KML or GML')
+  .requiredOption(
+    '--covers <ground>',
+    'where the files are complete: a country code, or a file with an outline',
+  )
+  .option('--date <day>', "the day that the data is from, if not the file's")
+  .option('--crs <code>', 'the coordinate system, such as EPSG:3006')
+  .action(async (id: string, paths: string[], options) => {
+    const { withDatabase } = await import('./withDatabase');
+    const { loadLayer } = await import('../layers/load');
+    const settings = (await import('../settings')).readLayerSettings(process.env);
+    const loaded = await withDatabase((pool) => loadLayer(pool, settings, id, paths, options));
+    for (const warning of loaded.warnings) console.error(`Warning: ${warning}`);
+    console.log(`Loaded ${loaded.name}, dated ${loaded.dated}. Features: ${loaded.features}`);
+  });
+
+program
+  .command('check')
+  .description('try the database, the mail server, each basemap and each layer')
+  .option('--at <latitude,longitude>', 'the place to try', '60.64,15.22')
+  .action(async (options) => (await import('./check')).check(options));
+
+program
   .command('new-epoch')
   .description('tell devices that the database has gone back in time, as after a disk snapshot')
   .action(async () => {

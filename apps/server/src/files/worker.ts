@@ -1,8 +1,9 @@
 import { readdirSync, rmSync } from 'node:fs';
 import { readPlan } from '../import/reader/readPlan';
+import { readLayerFiles } from '../layers/readFiles';
 import { releaseGdal } from './gdal';
 
-const JOBS = { readPlan };
+const JOBS = { readPlan, readLayerFiles };
 export type Jobs = typeof JOBS;
 
 /** A process that holds more is ended, which is the sure way to get its memory back. */

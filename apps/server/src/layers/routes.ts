@@ -8,6 +8,7 @@ import { requireUser } from '../auth/requireUser';
 import type { Context } from '../context';
 import { parseRequest, refuse } from '../http/errors';
 import { openCopies } from './copies';
+import { layerLoads, loadedAnswer } from './loaded';
 import { layerProxy } from './proxy';
 import { readSources } from './sources';
 
@@ -34,23 +35,22 @@ const bbox = z
 export function layerRoutes(context: Context): Router {
   const { entries, sources, catalogueWith } = readSources(context.settings);
   const copies = openCopies(join(context.settings.DATA_DIR, 'layers'), COPIES_BYTES);
-  const layers = new Map(
-    Array.from(sources, ([id, source]) => [
-      id,
-      { country: entries.get(id)?.country, answerFor: layerProxy(context, copies, id, source) },
-    ]),
+  const proxies = new Map(
+    Array.from(sources, ([id, source]) => [id, layerProxy(context, copies, id, source)]),
   );
   const router = Router();
   router.use('/layers', requireUser(context));
 
-  router.get('/layers', (_request, response) => void response.json(catalogueWith(new Map())));
+  router.get('/layers', async (_request, response) => {
+    response.json(catalogueWith(await layerLoads(context.pool)));
+  });
 
   router.get('/layers/:id', async (request, response) => {
-    const layer = layers.get(request.params.id);
+    const layer = entries.get(request.params.id);
     if (!layer) throw refuse('no_such_layer');
     const box = parseRequest(bbox, request.query.bbox);
     const abroad = layer.country && !iso1A2Codes(box).includes(layer.country);
-    const reply = await layer.answerFor(box);
+    const reply = await (proxies.get(layer.id)?.(box) ?? loadedAnswer(context.pool, layer.id, box));
     response.json({ ...reply, ...(abroad && { abroad }) } satisfies LayerReply);
   });
 

@@ -61,7 +61,17 @@ function sourceAt(url: URL): Source {
   return { url, authorization: takeBasicLogin(url) };
 }
 
-export function readSources(settings: Pick<Settings, 'AUTHORITY_URL' | 'AUTHORITY_LAYERS'>) {
+/** The first column of each fact that has none of its columns among these. */
+export function missingColumns({ fields }: LayerEntry, columns: string[]): string[] {
+  const present = new Set(columns.map((name) => name.toLowerCase()));
+  return Object.values(fields).flatMap((names) =>
+    names.some((name) => present.has(name.toLowerCase())) ? [] : names.slice(0, 1),
+  );
+}
+
+export type LayerSettings = Pick<Settings, 'AUTHORITY_URL' | 'AUTHORITY_LAYERS'>;
+
+export function readSources(settings: LayerSettings) {
   const { swedishLayers, omissions, layers } = readLayersFile(settings.AUTHORITY_LAYERS);
   const listed = [...(swedishLayers ? SWEDISH_ENTRIES : []), ...layers];
   // An operator's layer takes the place of a built-in one with its id.

@@ -10,9 +10,9 @@ export interface Mailer {
 // Someone is waiting at a form, and the library's own time-outs are minutes long.
 const TIMEOUT_MS = 10_000;
 
-export function createMailer({ SMTP_URL, MAIL_FROM, PUBLIC_URL }: Settings, log: Logger): Mailer {
+export function mailTransport({ SMTP_URL, MAIL_FROM, PUBLIC_URL }: Settings) {
   const domain = PUBLIC_URL ? new URL(PUBLIC_URL).hostname : 'localhost';
-  const transport = nodemailer.createTransport(
+  return nodemailer.createTransport(
     {
       url: SMTP_URL,
       dnsTimeout: TIMEOUT_MS,
@@ -22,6 +22,10 @@ export function createMailer({ SMTP_URL, MAIL_FROM, PUBLIC_URL }: Settings, log:
     },
     { from: MAIL_FROM ?? `Tallmo <tallmo@${domain}>` },
   );
+}
+
+export function createMailer(settings: Settings, log: Logger): Mailer {
+  const transport = mailTransport(settings);
   return {
     async send(mail) {
       try {

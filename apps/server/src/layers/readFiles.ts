@@ -1,0 +1,124 @@
+/** The worker's side of `tallmo load-layer`: from an agency's files to rows for the database. */
+import { writeFileSync } from 'node:fs';
+import { join } from 'node:path';
+import { partsOf } from '@tallmo/domain/authority/parts';
+import { areaHa } from '@tallmo/domain/geo/geodesy';
+import { boxOf, type LonLat } from '@tallmo/domain/geo/geometry';
+import { coordAll } from '@turf/meta';
+import type { Geometry } from 'geojson';
+import { findLayers } from '../import/formats/layers';
+import { blame, Problems, Refusal } from '../import/problems';
+import { positionReader } from '../import/reader/boundaries';
+import { coordinateSystem } from '../import/reader/crs';
+import { FORMATS } from '../import/reader/readPlan';
+import { isBlank, type Layer, type LayerChoice, type SourceFile } from '../import/table';
+
+export interface LayerFilesRequest {
+  files: SourceFile[];
+  /** Those to keep, in any letter case. */
+  columns: string[];
+  crs?: string;
+  scratch: string;
+}
+
+/** A shape, its facts, or both. Where they come from two tables, `key` joins them. */
+export interface LayerRow {
+  key?: string;
+  extent?: string;
+  geometry?: Geometry;
+  whole_ha?: number;
+  properties?: Record<string, unknown>;
+}
+
+const UNSTORABLE = /[\0\p{Surrogate}]/gu;
+const CHUNK_LENGTH = 2_000_000;
+/** About two kilometres, northwards. */
+const WHOLE_UP_TO_DEGREES = 0.02;
+/** The national register of remains says here when it was exported. */
+const DATE_COLUMN = 'uttagsdatum';
+
+/** Shapes with a column `lamning_uuid` have their facts in the table `lamning`, under `uuid`. */
+function joinIn(layers: LayerChoice[]) {
+  for (const facts of layers) {
+    for (const column of facts.columns ?? []) {
+      const reference = `${facts.name}_${column}`;
+      const shapes = layers.filter(
+        (l) => l.holds !== 'no shapes' && l.columns?.includes(reference),
+      );
+      if (shapes.length > 0 && !shapes.includes(facts)) return { facts, column, shapes, reference };
+    }
+  }
+}
+
+async function shapeReader(layer: Layer, crs: string | undefined, problems: Problems) {
+  const inDegrees = positionReader(layer, crs ? await coordinateSystem(crs, problems) : undefined);
+  return (line: number): LayerRow | undefined => {
+    const geometry = layer.shapeOf(line) as Geometry | null;
+    const positions = (geometry ? coordAll(geometry) : []).filter(({ length }) => length > 0);
+    if (!geometry || positions.length === 0) return undefined;
+    inDegrees(positions, line).forEach((degrees, at) =>
+      positions[at]?.splice(0, Infinity, ...degrees),
+    );
+    const box = boxOf({ type: 'LineString', coordinates: positions as LonLat[] });
+    const isLarge = Math.max((box[2] - box[0]) / 2, box[3] - box[1]) > WHOLE_UP_TO_DEGREES;
+    const whole = () => areaHa({ type: 'MultiPolygon', coordinates: partsOf(geometry).polygons });
+    return { extent: `${box}`, geometry, whole_ha: isLarge ? whole() : undefined };
+  };
+}
+
+export async function readLayerFiles(request: LayerFilesRequest, onChunk: (path: string) => void) {
+  const problems = new Problems();
+  const wanted = new Set(request.columns.map((name) => name.toLowerCase()));
+  const found = new Set<string>();
+  let [chunk, chunks, dated] = ['', 0, undefined as string | undefined];
+  function flush() {
+    const path = join(request.scratch, `chunk-${chunks++}`);
+    writeFileSync(path, `[${chunk.slice(1)}]`);
+    onChunk(path);
+    chunk = '';
+  }
+
+  async function copy(choice: LayerChoice, has: { shapes: boolean; facts: boolean; key?: string }) {
+    const layer = await choice.open();
+    const shapeOf = has.shapes && (await shapeReader(layer, request.crs ?? layer.crs, problems));
+    for (const { line, cells } of layer.rows()) {
+      const row = shapeOf ? shapeOf(line) : {};
+      if (!row) {
+        problems.list(`Rows of ${choice.name} with no shape, which are left out`, `${line}`);
+        continue;
+      }
+      if (has.facts) row.properties = {};
+      for (const [at, name] of layer.columns.entries()) {
+        if (name === has.key) row.key = String(cells[at]);
+        if (name === DATE_COLUMN) dated ??= /^\d{4}-\d\d-\d\d/.exec(`${cells[at]}`)?.[0];
+        if (!row.properties || !wanted.has(name.toLowerCase())) continue;
+        found.add(name);
+        if (!isBlank(cells[at])) row.properties[name] = String(cells[at]).replace(UNSTORABLE, '');
+      }
+      if ((chunk += `,${JSON.stringify(row)}`).length > CHUNK_LENGTH) flush();
+    }
+  }
+
+  async function copyFile(file: SourceFile) {
+    const layers = await findLayers(file, problems, Infinity);
+    const {
+      facts,
+      column,
+      reference,
+      shapes = layers.filter(({ holds }) => holds !== 'no shapes'),
+    } = joinIn(layers) ?? {};
+    if (shapes.length === 0) throw new Refusal(`${file.name} holds no shapes. Use ${FORMATS}.`);
+    if (facts) await copy(facts, { shapes: false, facts: true, key: column });
+    for (const layer of shapes) await copy(layer, { shapes: true, facts: !facts, key: reference });
+  }
+
+  for (const file of request.files) {
+    await copyFile(file).catch((error: unknown) => Promise.reject(blame(file.name, error)));
+  }
+  flush();
+  return {
+    columns: [...found],
+    dated,
+    warnings: [...new Set(problems.warnings.map((w) => w.message))],
+  };
+}
