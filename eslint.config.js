@@ -94,7 +94,6 @@ export default defineConfig(
   ...['app', 'components', 'helpers', 'constants'].map((room) => inRoom(room, RAW_IO, PHONE_ONLY)),
   inRoom('stores', PHONE_ONLY),
   inRoom('services', PHONE_ONLY),
-  forbid(['apps/mobile/stores/authority/useAuthorityChecks.ts'], SERVER),
   forbid(['apps/mobile/components/kit/{animator,keyboard}.ts'], SERVER),
   {
     files: ['apps/mobile/**/*.{js,ts,tsx}'],
@@ -110,7 +109,7 @@ export default defineConfig(
   {
     files: ['apps/mobile/{app,components,stores}/**/*.{ts,tsx}'],
     // MapLibre is set up as its script arrives.
-    ignores: ['**/BrowserMap.web.tsx', 'apps/mobile/stores/{authority,offline}/**'],
+    ignores: ['**/BrowserMap.web.tsx'],
     rules: { 'no-restricted-syntax': ['error', LOOSE_TEXT, RUNS_ON_IMPORT] },
   },
   {

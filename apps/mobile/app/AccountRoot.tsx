@@ -1,8 +1,7 @@
 import { useEffect, useState, type ComponentProps } from 'react';
+import { useNewsToasts } from '@/components/authority/AuthorityNotices';
 import { useConflictPrompt } from '@/components/sync/useConflictPrompt';
-import { useAuthorityChecks } from '@/stores/authority/useAuthorityChecks';
 import { useTrackRecovery } from '@/stores/field/useTrackRecovery';
-import { useOfflineDownloads } from '@/stores/offline/useOfflineDownloads';
 import { loadPlace } from '@/stores/place';
 import { OpeningScreen } from './OpeningScreen';
 import { RootNavigator } from './RootNavigator';
@@ -22,8 +21,7 @@ export function AccountRoot() {
 
 // A component of its own, so that what these hooks watch never redraws the navigator.
 function BackgroundWork() {
-  useOfflineDownloads();
-  useAuthorityChecks();
+  useNewsToasts();
   useTrackRecovery();
   useConflictPrompt();
   return null;

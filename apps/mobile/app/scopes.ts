@@ -11,7 +11,7 @@ import { positionStore } from '@/stores/field/position';
 import { showClearStore } from '@/stores/field/showClear';
 import { recordFixes, steerTrackGps, trackStore } from '@/stores/field/track';
 import { mapStore } from '@/stores/map/choices';
-import { offlineStore } from '@/stores/offline/useOfflineDownloads';
+import { mapsStore } from '@/stores/maps';
 import { photoStore } from '@/stores/photos/photos';
 import { placeStore } from '@/stores/place';
 import { planStore } from '@/stores/plan';
@@ -37,7 +37,7 @@ const STORES: Store[] = [
   placeStore,
   thumbnailStore,
   photoStore,
-  offlineStore,
+  mapsStore,
   trackStore,
   mapStore,
   positionStore,

@@ -9,7 +9,7 @@ import {
 } from '@tallmo/domain/authority/protection';
 import { LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
 import { GOAL_CLASS_MEANINGS } from '@tallmo/domain/records/stand';
-import type { LayerState } from '@/stores/authority/layerStates';
+import type { LayerState } from '@tallmo/replica';
 import { dotted, formatCount, formatDate } from './format';
 
 /** "26 % of the stand · data from 5 Jan 2027" */

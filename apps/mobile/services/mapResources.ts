@@ -4,7 +4,7 @@ import { Paths } from 'expo-file-system';
 import { GLYPH_FILES, MAP_FONT_NAME } from '@/constants/map';
 import { files } from './files';
 import { bearer } from './httpClient';
-import { TILES_URL } from './tiles';
+import { serverUrl } from './serverUrl';
 
 const RANGE = 256;
 const GLYPH_RANGES = Array.from(
@@ -39,7 +39,7 @@ export function signTileRequests(token: string | undefined): void {
   const id = 'session';
   if (!token) return TransformRequestManager.removeHeader(id);
   // Both phones read what stands between \Q and \E literally.
-  const match = `^\\Q${TILES_URL}/\\E.*`;
+  const match = `^\\Q${serverUrl}/tiles/\\E.*`;
   TransformRequestManager.addHeader({ id, match, name: 'Authorization', value: bearer(token) });
 }
 

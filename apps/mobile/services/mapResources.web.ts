@@ -3,7 +3,7 @@ import type { AddProtocolAction } from 'maplibre-gl';
 import { GLYPH_FILES } from '@/constants/map';
 import { files } from './files';
 import { bearer } from './httpClient';
-import { TILES_URL } from './tiles';
+import { serverUrl } from './serverUrl';
 
 export const storedUrl = (path: string) => `stored://${path}`;
 
@@ -32,7 +32,7 @@ export function signTileRequests(token: string | undefined): void {
 }
 
 export const transformRequest = (url: string) =>
-  url.startsWith(`${TILES_URL}/`) ? { url, headers } : { url };
+  url.startsWith(`${serverUrl}/tiles/`) ? { url, headers } : { url };
 
 /** The view in the address bar is that of one plan, and must not pass to the next. */
 export const forgetMapAddress = () => history.replaceState(history.state, '', location.pathname);

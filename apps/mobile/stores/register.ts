@@ -9,7 +9,7 @@ import {
   proposedByStand,
   searchStands,
 } from '@/helpers/register/standQuery';
-import { useProtectedStands } from './authority/protection';
+import { useProtectedStands } from './authority';
 import { planView$, useRecords } from './plan';
 import { planState } from './scope';
 import { useUnsent } from './sync';

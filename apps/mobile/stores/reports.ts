@@ -4,8 +4,7 @@ import { useMemo } from 'react';
 import { attributions } from '@/helpers/authorityWords';
 import { dotted, formatCount, formatDate } from '@/helpers/format';
 import type { Report } from '@/helpers/reports/html';
-import { useCatalogue } from './authority/catalogue';
-import { useProtections } from './authority/protection';
+import { useCatalogue, useProtections } from './authority';
 import { usePlan, usePlanView, useRecords } from './plan';
 import { useWaiting } from './sync';
 

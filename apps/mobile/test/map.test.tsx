@@ -1,6 +1,5 @@
 import { validateStyleMin } from '@maplibre/maplibre-gl-style-spec';
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
-import { AxiosError } from 'axios';
 import { Asset } from 'expo-asset';
 import { File, Paths } from 'expo-file-system';
 import { MapView } from '@/components/map/MapView';
@@ -9,14 +8,13 @@ import { files } from '@/services/files';
 import { http } from '@/services/httpClient';
 import { serverUrl } from '@/services/serverUrl';
 import { drawings$ } from '@/stores/map/drawings';
-import { areaOf, tilePath } from '@/stores/offline/areas';
-import { quoteDownload } from '@/stores/offline/quote';
-import { storeTiles } from '@/stores/offline/storeTiles';
+import { maps } from '@/stores/maps';
 import { replica } from '@/stores/replica';
-import { navigate, press, renderApp, renderPlan } from './support/app';
+import { navigate, press, renderPlan, renderSheet } from './support/app';
 import { updateStand } from './support/edits';
 import { Map as NativeMap, TransformRequestManager } from './support/mapLibre';
 import { PLAN_ID, standId } from './support/northLot';
+import { mapRoutes } from './support/server';
 
 const TOPOGRAPHIC = {
   id: 'topographic',
@@ -41,15 +39,14 @@ async function layOutMap() {
 
 const freeBytes = jest.spyOn(files, 'freeBytes');
 
+let tileBytes: number;
+
 beforeEach(() => {
+  tileBytes = TILE_BYTES;
   freeBytes.mockResolvedValue(1e9);
+  mapRoutes.answer = (path) => path === '/tiles' && { basemaps: [TOPOGRAPHIC] };
   http.defaults.adapter = async (config) => {
-    if (!config.url!.includes('/tiles')) {
-      throw new AxiosError('Failed', undefined, config, {}, { status: 502 } as any);
-    }
-    const data = config.url!.endsWith('/tiles')
-      ? { basemaps: [TOPOGRAPHIC] }
-      : new ArrayBuffer(TILE_BYTES);
+    const data = new ArrayBuffer(tileBytes);
     return { data, status: 200, statusText: '', headers: { 'content-type': 'image/png' }, config };
   };
   const shipped = new File(Paths.cache, 'shipped.pbf');
@@ -109,7 +106,7 @@ test('a download leaves room on the disk, gives the map files, and is removed', 
   await screen.findByText('This device is short of space');
   await press(/^Download about/);
   await screen.findByText('The storage is full. Free some space and try again.');
-  expect(areaOf(PLAN_ID)!.basemaps).toMatchObject([{ bytes: 0 }]);
+  expect(maps().offline.of(PLAN_ID).area!.basemaps).toMatchObject([{ bytes: 0 }]);
 
   freeBytes.mockResolvedValue(1e9);
   await press('Try again');
@@ -125,13 +122,14 @@ test('a download leaves room on the disk, gives the map files, and is removed', 
   expect(replica().waiting()).toMatchObject([{ values: { ageYears: 97 } }]);
 });
 
-test('a download that outgrows its estimate stops at a zoom within 500 MB', async () => {
-  await renderApp();
-  const { area } = await act(() => quoteDownload(PLAN_ID));
-  const basemap = area.basemaps[0]!;
-  area.basemaps.push({ ...basemap, id: 'aerial', done: true, bytes: 500e6 - 8 * TILE_BYTES });
-  await storeTiles({ area, basemap, signal: new AbortController().signal, onProgress() {} });
-  expect(basemap).toMatchObject({ done: true, topZoom: 13 });
-  expect(basemap.bytes).toBeLessThanOrEqual(8 * TILE_BYTES);
-  expect((await files.list(tilePath(area, 'topographic', 14, 4699))).size).toBe(0);
+test('a download past the limit says that it loses detail, and can be cancelled', async () => {
+  tileBytes = 1e6;
+  mapRoutes.answer = () => ({ basemaps: [{ ...TOPOGRAPHIC, maxZoom: 18 }] });
+  freeBytes.mockResolvedValue(0);
+  await renderSheet('OfflineArea', { planId: PLAN_ID });
+  await screen.findByText(/To stay within 500 MB it stops at zoom 17 of 18/);
+  await press(/^Download about/);
+  await press('Cancel');
+  await press('Cancel download');
+  await screen.findByText(/No maps stored/);
 });

@@ -20,4 +20,13 @@ export { standFeatures } from './view/standFeatures';
 export { nextLookMs } from './photos/downloads';
 export type { UnsentPhoto } from './photos/outbox';
 export type { Photos } from './photos/photos';
-export { photoFile, photoPath, type PhotoPorts } from './photos/ports';
+export { photoPath, type PhotoPorts } from './photos/ports';
+
+export { openMaps, type Maps } from './maps';
+export type { MapPorts } from './mapDevice';
+export type { LayerState } from './layers/fetcher';
+export type { PlanLayers } from './layers/planLayers';
+export { tilePath, tilesFolder } from './offline/area';
+export type { OfflineArea, OfflineState, Progress } from './offline/area';
+export { sumOfParts, type PartStatus } from './offline/parts';
+export { onWholePulls } from './view/wholePulls';

@@ -19,13 +19,13 @@ import { useAccess } from '@/stores/field/locationAccess';
 import { camera, covered$ } from '@/stores/map/camera';
 import { choices$, rememberForMap } from '@/stores/map/choices';
 import { useStandSources } from '@/stores/map/standSources';
-import { areas$ } from '@/stores/offline/areas';
+import { mapsRead$ } from '@/stores/maps';
 import { usePlanView, useRecords } from '@/stores/plan';
 import { plans$ } from '@/stores/plans';
 
 export function MapTab() {
   const view = usePlanView();
-  const remembered = useValue(() => !!choices$.get() && !!areas$.get());
+  const remembered = useValue(() => !!choices$.get() && mapsRead$.get());
   return <View style={useStyles().page}>{view && remembered && <PlanMap view={view} />}</View>;
 }
 

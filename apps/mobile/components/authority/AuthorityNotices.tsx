@@ -1,18 +1,25 @@
 import { faLayerGroup } from '@fortawesome/free-solid-svg-icons/faLayerGroup';
 import { faRotate } from '@fortawesome/free-solid-svg-icons/faRotate';
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
+import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
 import { LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
+import { useEffect } from 'react';
+import { navigationRef } from '@/components/kit/navigation';
 import { Pill } from '@/components/kit/Pill';
+import { Row } from '@/components/kit/Row';
+import { toast } from '@/components/kit/toast';
 import { useBasemap } from '@/components/map/useBasemap';
 import { newsWords } from '@/helpers/authorityWords';
-import { useFromLayers } from '@/stores/authority/keptLayers';
-import { useLayerStates } from '@/stores/authority/layerStates';
-import { retry } from './CheckAgain';
+import { useFromLayers, useLayerStates, useNewsOf } from '@/stores/authority';
+import { layers$ } from '@/stores/maps';
+import { planView$ } from '@/stores/plan';
+import { plans$, type PlanEntry } from '@/stores/plans';
+import { retry } from './AuthorityToggles';
 
 export function AuthorityNotices() {
   const navigation = useNavigation();
-  const news = useFromLayers(({ news$ }) => news$.get()) ?? [];
+  const news = useFromLayers((open) => open.news) ?? [];
   return (
     <>
       {news.length > 0 && (
@@ -47,5 +54,36 @@ function GapPill() {
   }
   const what = gaps.length === 1 ? gaps[0].layer.name : 'Layers';
   const trouble = gaps.some(({ gap }) => gap === 'failed') ? 'not loaded' : 'slow to load';
-  return <Pill icon={faRotate} label={`${what} ${trouble} · Retry`} onPress={retry} />;
+  return <Pill icon={faRotate} label={`${what} ${trouble} · Retry`} onPress={() => retry()} />;
+}
+
+/** Stays on a plan's card until the news has been read, since a toast is easily missed. */
+export function AuthorityNewsRow({ plan }: { plan: PlanEntry }) {
+  const navigation = useNavigation();
+  const news = useNewsOf(plan);
+  if (!news?.length) return null;
+  return (
+    <Row
+      icon={faTriangleExclamation}
+      tone="danger"
+      label={newsWords(news)}
+      detail="See the authority's layers before any work"
+      onPress={() => navigation.navigate('Plan', { planId: plan.id })}
+    />
+  );
+}
+
+export function useNewsToasts(): void {
+  const layers = useValue(layers$.get);
+  useEffect(
+    () =>
+      layers?.newsCame.listen((planId) => {
+        const plan = plans$.peek().find(({ id }) => id === planId);
+        // The plan's own map has a pill for it, just where a toast would be.
+        const onMap = navigationRef.getCurrentRoute()?.name === ('Map' as string);
+        if (!plan || (onMap && planId === planView$.peek()?.planId)) return;
+        toast(`${plan.name}: ${newsWords(layers.of(planId).news)} by an authority layer`, 'danger');
+      }),
+    [layers],
+  );
 }

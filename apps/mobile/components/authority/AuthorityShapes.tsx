@@ -1,13 +1,17 @@
+import type { ExpressionSpecification } from '@maplibre/maplibre-gl-style-spec';
 import { useNavigation } from '@react-navigation/native';
 import { areaFeatures } from '@tallmo/domain/authority/area';
+import type { AuthorityLayer, Pattern } from '@tallmo/domain/authority/layer';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { Asset } from 'expo-asset';
 import type { Feature } from 'geojson';
 import { useCallback, useMemo } from 'react';
 import { MapShapes } from '@/components/map/MapShapes';
+import { HATCH, HATCHES } from '@/constants/authority';
 import { attributions } from '@/helpers/authorityWords';
-import { useAreas } from '@/stores/authority/areas';
-import { useCatalogue } from '@/stores/authority/catalogue';
-import { hatchImages, hatchLayers } from './hatchLayers';
+import { isA, lineLayer } from '@/helpers/mapLayers';
+import type { MapImages, MapLayer } from '@/helpers/mapStyle';
+import { useAreas, useCatalogue } from '@/stores/authority';
 
 export function AuthorityShapes() {
   const navigation = useNavigation();
@@ -31,4 +35,58 @@ export function AuthorityShapes() {
     [navigation],
   );
   return <MapShapes id="authority" level="authority" {...content} {...look} onPress={open} />;
+}
+
+const PICTURES: Record<Pattern, number> = {
+  rising: require('@/assets/patterns/rising.png'),
+  falling: require('@/assets/patterns/falling.png'),
+  level: require('@/assets/patterns/level.png'),
+  crossed: require('@/assets/patterns/crossed.png'),
+  dots: require('@/assets/patterns/dots.png'),
+  upright: require('@/assets/patterns/upright.png'),
+  grid: require('@/assets/patterns/grid.png'),
+  waves: require('@/assets/patterns/waves.png'),
+  dashes: require('@/assets/patterns/dashes.png'),
+  rings: require('@/assets/patterns/rings.png'),
+  peaks: require('@/assets/patterns/peaks.png'),
+  pluses: require('@/assets/patterns/pluses.png'),
+  squares: require('@/assets/patterns/squares.png'),
+};
+
+const imageName = (pattern: Pattern) => `hatch-${pattern}`;
+
+const hatchImages = (layers: AuthorityLayer[]): MapImages =>
+  Object.fromEntries(
+    layers.map(({ pattern }) => [
+      imageName(pattern),
+      { uri: Asset.fromModule(PICTURES[pattern]).uri, scale: HATCH.scale },
+    ]),
+  );
+
+function hatchLayers({ id, pattern }: AuthorityLayer): MapLayer[] {
+  const { color } = HATCHES[pattern];
+  const ofType = (...types: Parameters<typeof isA>): ExpressionSpecification => [
+    'all',
+    ['==', ['get', 'layerId'], id],
+    isA(...types),
+  ];
+  const line = (lineColor: string, width: number): MapLayer => ({
+    ...lineLayer(lineColor, width),
+    filter: ofType('Polygon', 'LineString'),
+  });
+  return [
+    { type: 'fill', filter: ofType('Polygon'), paint: { 'fill-pattern': imageName(pattern) } },
+    line(HATCH.haloColor, HATCH.outlineHalo),
+    line(color, HATCH.outline),
+    {
+      type: 'circle',
+      filter: ofType('Point'),
+      paint: {
+        'circle-color': color,
+        'circle-radius': HATCH.pointRadius,
+        'circle-stroke-color': HATCH.haloColor,
+        'circle-stroke-width': HATCH.outline,
+      },
+    },
+  ];
 }

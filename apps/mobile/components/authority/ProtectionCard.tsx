@@ -5,9 +5,7 @@ import { Notice } from '@/components/kit/Notice';
 import { Stack } from '@/components/kit/Stack';
 import { layerNames, overlapDetail, whyUnchecked } from '@/helpers/authorityWords';
 import { formatDate } from '@/helpers/format';
-import { useCatalogue } from '@/stores/authority/catalogue';
-import { useLayerStates } from '@/stores/authority/layerStates';
-import { useProtection } from '@/stores/authority/protection';
+import { useCatalogue, useLayerStates, useProtection } from '@/stores/authority';
 
 /** What the authority's layers say of a stand. */
 export function ProtectionCard({ stand }: { stand: Stand }) {

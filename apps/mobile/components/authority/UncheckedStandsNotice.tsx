@@ -1,6 +1,6 @@
 import { Notice } from '@/components/kit/Notice';
 import { formatCount } from '@/helpers/format';
-import { useProtections } from '@/stores/authority/protection';
+import { useProtections } from '@/stores/authority';
 
 /** Goes with a list of overlapped stands, which must not pass for whole when it is not. */
 export function UncheckedStandsNotice() {

@@ -3,7 +3,7 @@ import { OPERATION_LABELS, type OperationType } from '@tallmo/domain/records/ope
 import type { Stand } from '@tallmo/domain/records/stand';
 import { confirm } from '@/components/kit/dialog';
 import { cautionWords } from '@/helpers/authorityWords';
-import { settledProtection } from '@/stores/authority/protection';
+import { settledProtection } from '@/stores/authority';
 
 /** Warns before an operation that could harm protected ground. True means go on. */
 export async function confirmOperation(stand: Stand, type: OperationType): Promise<boolean> {

@@ -3,15 +3,15 @@ import { TILE_PIXELS, type BasemapId } from '@tallmo/domain/maps/basemaps';
 import { zoomLevels } from '@tallmo/domain/maps/offlineArea';
 import { holdsBox } from '@tallmo/domain/maps/tileCover';
 import { boxInView } from '@tallmo/domain/maps/viewport';
+import { tilePath } from '@tallmo/replica';
 import { useMemo } from 'react';
 import { useTheme } from '@/constants/theme';
 import type { Drawing, Level } from '@/helpers/mapStyle';
 import { storedUrl } from '@/services/mapResources';
-import { TILES_URL } from '@/services/tiles';
 import { viewport$ } from '@/stores/map/camera';
 import { openArea } from '@/stores/map/choices';
 import { useDrawing } from '@/stores/map/drawings';
-import { tilePath } from '@/stores/offline/areas';
+import { serverUrl } from '@/services/serverUrl';
 import { useBasemap } from './useBasemap';
 
 // At night the topographic map is turned from light to dark, with its hues kept.
@@ -63,7 +63,7 @@ export function BasemapTiles() {
         <Tiles
           level="onlineBasemap"
           basemap={online.id}
-          address={`${TILES_URL}/${online.id}/{z}/{x}/{y}`}
+          address={`${serverUrl}/tiles/${online.id}/{z}/{x}/{y}`}
           minzoom={online.minZoom}
           maxzoom={online.maxZoom}
         />

@@ -1,5 +1,5 @@
 import { useValue } from '@legendapp/state/react';
-import { basemaps$ } from '@/stores/map/basemaps';
+import { basemaps$ } from '@/stores/offline';
 import { openArea, useBasemapChoice } from '@/stores/map/choices';
 import { useOffline } from '@/stores/sync';
 

@@ -2,17 +2,20 @@ import { faImage } from '@fortawesome/free-solid-svg-icons/faImage';
 import { faShieldHalved } from '@fortawesome/free-solid-svg-icons/faShieldHalved';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useValue } from '@legendapp/state/react';
+import { useNavigation } from '@react-navigation/native';
 import { BASEMAP_IDS, BASEMAP_LABELS, type BasemapId } from '@tallmo/domain/maps/basemaps';
 import { OFFLINE_BYTES, OFFLINE_MARGIN_M } from '@tallmo/domain/maps/offlineArea';
+import type { OfflineArea, PartStatus } from '@tallmo/replica';
 import { Card } from '@/components/kit/Card';
+import { confirm } from '@/components/kit/dialog';
 import { Notice } from '@/components/kit/Notice';
-import { Row } from '@/components/kit/Row';
+import { DeleteRow, Row } from '@/components/kit/Row';
+import { toast } from '@/components/kit/toast';
+import { useAction } from '@/components/kit/useAction';
 import { BASEMAP_ICONS } from '@/components/map/BasemapPicker';
 import { formatBytes } from '@/helpers/format';
-import { basemaps$ } from '@/stores/map/basemaps';
-import type { OfflineArea } from '@/stores/offline/areas';
-import type { PartStatus } from '@/stores/offline/offlinePart';
-import { usePartStatuses, useStorage } from '@/stores/offline/offlineState';
+import { maps } from '@/stores/maps';
+import { basemaps$, usePartStatuses, useStorage } from '@/stores/offline';
 import type { PlanEntry } from '@/stores/plans';
 
 const here = (bytes: number) => ({
@@ -70,5 +73,30 @@ export function AreaContents({ plan, area }: { plan: PlanEntry; area: OfflineAre
           />
         ))}
     </>
+  );
+}
+
+export function RemoveDownload({ plan }: { plan: PlanEntry }) {
+  const navigation = useNavigation();
+  const { total } = useStorage(plan);
+  const remove = useAction(async () => {
+    const confirmed = await confirm({
+      title: `Remove ${plan.name} from this device?`,
+      message:
+        'You will need coverage to open it again. Unsent changes and photos are kept, and sent as usual.',
+      confirmLabel: 'Remove',
+      destructive: true,
+    });
+    if (!confirmed) return;
+    navigation.goBack();
+    await maps().offline.remove(plan.id);
+    toast('Download removed');
+  });
+  // A plan that has never reached the server could not be fetched again.
+  if (!plan.syncedAt) return null;
+  return (
+    <Card rows>
+      <DeleteRow label="Remove download" value={formatBytes(total)} onPress={remove.run} />
+    </Card>
   );
 }

@@ -1,10 +1,19 @@
+import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
+import { faCircleExclamation } from '@fortawesome/free-solid-svg-icons/faCircleExclamation';
+import { faClock } from '@fortawesome/free-solid-svg-icons/faClock';
+import { faCloudArrowDown } from '@fortawesome/free-solid-svg-icons/faCloudArrowDown';
+import { faDownload } from '@fortawesome/free-solid-svg-icons/faDownload';
+import { faPause } from '@fortawesome/free-solid-svg-icons/faPause';
 import { useNavigation } from '@react-navigation/native';
+import { formatCount } from '@tallmo/domain/figures';
+import { BASEMAP_LABELS } from '@tallmo/domain/maps/basemaps';
+import type { OfflineState, Progress } from '@tallmo/replica';
 import { useNow } from '@/components/kit/hooks';
 import { ProgressBar } from '@/components/kit/ProgressBar';
 import { Row, type RowProps } from '@/components/kit/Row';
-import { useOfflineState } from '@/stores/offline/offlineState';
+import { dotted, formatAgo, formatBytes } from '@/helpers/format';
+import { useOfflineState } from '@/stores/offline';
 import type { PlanEntry } from '@/stores/plans';
-import { offlineWords } from './offlineWords';
 
 interface Props extends Pick<RowProps, 'value' | 'onPress'> {
   plan: PlanEntry;
@@ -33,4 +42,57 @@ export function OfflineRow(props: Omit<Props, 'onPress'>) {
   const navigation = useNavigation();
   const open = () => navigation.navigate('OfflineArea', { planId: props.plan.id });
   return <OfflineStatusRow {...props} onPress={open} />;
+}
+
+/** "18 of 42 MB" */
+function formatProgress({ doneBytes, totalBytes }: Progress) {
+  if (totalBytes === 0) return undefined;
+  const total = formatBytes(totalBytes);
+  const done = (doneBytes / totalBytes) * parseFloat(total);
+  return `${done.toFixed(total.includes('.') ? 1 : 0)} of ${total}`;
+}
+
+const nameOf = (part: string) =>
+  part === 'authority' ? 'authority layers' : part in BASEMAP_LABELS ? `${part} map` : part;
+
+function missingWords({ missing, standsOutside }: { missing: string[]; standsOutside: number }) {
+  const beyond = standsOutside > 0 ? [`maps around ${formatCount(standsOutside, 'stand')}`] : [];
+  return [...missing.map(nameOf), ...beyond].join(', ');
+}
+
+function offlineWords(
+  state: OfflineState,
+  plan: PlanEntry,
+  now: number,
+): Pick<RowProps, 'icon' | 'tone' | 'label' | 'detail'> {
+  const synced = plan.syncedAt ? `Synced ${formatAgo(plan.syncedAt, now)}` : 'Not synced yet';
+  switch (state.kind) {
+    case 'unknown':
+      return { icon: faClock, label: 'Checking the download', detail: synced };
+    case 'none':
+      return {
+        icon: faCloudArrowDown,
+        label: 'Download for offline use',
+        detail: plan.records === 'here' ? dotted('No maps stored', synced) : 'Not on this device',
+      };
+    case 'queued':
+      return { icon: faClock, label: 'Waiting to download', detail: synced };
+    case 'downloading':
+      return {
+        icon: faDownload,
+        label: dotted(`Downloading ${nameOf(state.part)}`, formatProgress(state)),
+      };
+    case 'paused':
+      return { icon: faPause, label: dotted('Paused', formatProgress(state)) };
+    case 'stuck':
+    case 'outgrown':
+      return {
+        icon: faCircleExclamation,
+        tone: 'warning',
+        label: `Missing: ${missingWords(state)}`,
+        detail: state.reason ?? synced,
+      };
+    case 'ready':
+      return { icon: faCircleCheck, label: 'Ready for offline', detail: synced };
+  }
 }

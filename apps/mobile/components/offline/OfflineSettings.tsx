@@ -1,6 +1,6 @@
 import { Card, Section } from '@/components/kit/Card';
 import { formatBytes } from '@/helpers/format';
-import { useStorage } from '@/stores/offline/offlineState';
+import { useStorage } from '@/stores/offline';
 import { usePlan } from '@/stores/plan';
 import { usePlans, type PlanEntry } from '@/stores/plans';
 import { OfflineRow } from './OfflineRow';

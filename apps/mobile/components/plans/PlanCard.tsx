@@ -4,7 +4,7 @@ import { useNavigation } from '@react-navigation/native';
 import { formatArea } from '@tallmo/domain/figures';
 import { mayWrite, ROLE_LABELS } from '@tallmo/domain/roles';
 import { StyleSheet } from 'react-native';
-import { AuthorityNewsRow } from '@/components/authority/AuthorityNewsRow';
+import { AuthorityNewsRow } from '@/components/authority/AuthorityNotices';
 import { Card, CardLine } from '@/components/kit/Card';
 import { Icon } from '@/components/kit/Icon';
 import { useLargeText } from '@/components/kit/layout';

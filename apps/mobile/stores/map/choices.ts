@@ -3,11 +3,11 @@ import type { BasemapChoice } from '@tallmo/domain/maps/basemaps';
 import type { CameraView } from '@tallmo/domain/maps/viewport';
 import type { MapTheme } from '@/constants/mapThemes';
 import { forgetMapAddress, signTileRequests } from '@/services/mapResources';
-import { areas$ } from '../offline/areas';
 import { planView$ } from '../plan';
 import { replica } from '../replica';
 import { planState, type Store } from '../scope';
-import { basemaps$ } from './basemaps';
+import { offline$ } from '../maps';
+import { basemaps$ } from '../offline';
 
 interface MapChoices {
   theme?: MapTheme;
@@ -46,7 +46,7 @@ export function rememberForMap(change: MapChoices): void {
 
 export const useMapTheme = () => useValue(() => choices$.get()?.theme ?? 'species');
 
-export const openArea = () => areas$.get()?.get(planView$.get()?.planId ?? '');
+export const openArea = () => offline$.get()?.of(planView$.get()?.planId ?? '').area;
 
 /** Whether the server has said that it lacks this basemap, and no copy of it is here. */
 export const hasNoSource = (choice: BasemapChoice) =>

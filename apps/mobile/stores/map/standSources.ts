@@ -5,11 +5,10 @@ import {
   siteClassOf,
   speciesClassOf,
 } from '@tallmo/domain/standClasses';
-import { standFeatures, type PlanView, type ViewChange } from '@tallmo/replica';
+import { onWholePulls, standFeatures, type PlanView, type ViewChange } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { useDeferredValue, useEffect, useState } from 'react';
 import { COLORED_THEMES, type ColoredTheme } from '@/constants/mapThemes';
-import { onWholePulls } from '../wholePulls';
 
 /** With more edited stands than this, the whole plan is sent to the map afresh. */
 const MAX_EDITED = 150;

@@ -1,6 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import { PHOTO_EDGES, PHOTO_SIZES } from '@tallmo/domain/notes/photos';
-import { photoPath, Signal, STORAGE_FULL, type Photos, type UnsentPhoto } from '@tallmo/replica';
+import { photoPath, STORAGE_FULL, type Photos, type UnsentPhoto } from '@tallmo/replica';
 import { AppState } from 'react-native';
 import { files } from '@/services/files';
 import { photoFolder, photoPorts } from '@/services/photos/ports';
@@ -14,9 +14,6 @@ import { accountState, type Store } from '../scope';
 const ROOM_BYTES = 5_000_000;
 
 const unsent$ = accountState<readonly UnsentPhoto[]>([]);
-
-/** Gives the id of a plan whose notes may name other photos than before. */
-export const planPhotosChanged = new Signal<string>();
 
 const opening$ = accountState<Promise<Photos> | undefined>(undefined);
 
@@ -37,7 +34,6 @@ export const photoStore: Store = {
         () => opened.close(),
         () => returning.remove(),
         opened.on.unsent(publish),
-        opened.on.plan((planId) => planPhotosChanged.send(planId)),
       );
       if (hasEnded()) return;
       publish();

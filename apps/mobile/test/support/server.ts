@@ -15,6 +15,9 @@ export const blankServer = () => ({
 /** Canned replies in place of the sync routes. The real ones are tested in the browser. */
 export const server = blankServer();
 
+/** Gives the body for a path under /layers or /tiles. With none, the answer is a 502. */
+export const mapRoutes = { answer: (_path: string): unknown => undefined };
+
 function answer({ path, body }: TransportRequest) {
   const { offline, plans, feed, judge } = server;
   if (offline || (body && !judge)) throw new Error('No answer');
@@ -27,6 +30,10 @@ function answer({ path, body }: TransportRequest) {
 
 export const transportFor = (): Transport => (request) => ({
   reply: new Promise((resolve) => {
+    if (/^\/(layers|tiles)/.test(request.path) && !server.offline) {
+      const body = mapRoutes.answer(request.path);
+      return resolve({ status: body ? 200 : 502, epoch: 'first', body: JSON.stringify(body) });
+    }
     // A waiting poll is held for good.
     if (request.path.includes('wait=') && !server.offline) return;
     resolve({ status: 200, epoch: 'first', body: JSON.stringify(answer(request)) });

@@ -1,3 +1,5 @@
+import { z } from 'zod';
+
 export const BASEMAP_IDS = ['topographic', 'aerial'] as const;
 export type BasemapId = (typeof BASEMAP_IDS)[number];
 
@@ -10,15 +12,19 @@ export const BASEMAP_LABELS: Record<BasemapChoice, string> = {
   plain: 'Plain',
 };
 
-/** What `GET /tiles` tells of each basemap that has a source. */
-export interface Basemap {
-  id: BasemapId;
-  attribution: string;
-  minZoom: number;
-  maxZoom: number;
+const basemap = z.object({
+  id: z.enum(BASEMAP_IDS),
+  attribution: z.string(),
+  minZoom: z.number(),
+  maxZoom: z.number(),
   /** Whether its licence allows a copy on the device. */
-  offline: boolean;
-}
+  offline: z.boolean(),
+});
+
+export type Basemap = z.output<typeof basemap>;
+
+/** The reply to `GET /tiles`: each basemap that has a source. */
+export const basemapList = z.object({ basemaps: z.array(basemap) });
 
 /** Rows count from the north. */
 export interface Tile {

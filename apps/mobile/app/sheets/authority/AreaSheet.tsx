@@ -1,16 +1,25 @@
+import { faArrowUpRightFromSquare } from '@fortawesome/free-solid-svg-icons/faArrowUpRightFromSquare';
 import { faLayerGroup } from '@fortawesome/free-solid-svg-icons/faLayerGroup';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
+import { sizeHa, type RegisteredArea } from '@tallmo/domain/authority/area';
+import type { AuthorityLayer } from '@tallmo/domain/authority/layer';
 import { standAt } from '@tallmo/domain/field/wayfinding';
-import { AreaFacts } from '@/components/authority/AreaFacts';
-import { Footnote } from '@/components/authority/Footnote';
+import { formatArea, UNKNOWN } from '@tallmo/domain/figures';
+import { Linking } from 'react-native';
+import { Footnote } from '@/components/authority/AuthorityToggles';
+import { HatchSwatch } from '@/components/authority/HatchSwatch';
 import { Button } from '@/components/kit/Button';
-import { Section } from '@/components/kit/Card';
+import { Card, CardLine, Section } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
+import { Notice } from '@/components/kit/Notice';
+import { Row } from '@/components/kit/Row';
 import { EmptyState, LoadingState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
+import { Text } from '@/components/kit/Text';
+import { useAction } from '@/components/kit/useAction';
 import { attributions } from '@/helpers/authorityWords';
-import { useAreas } from '@/stores/authority/areas';
-import { useCatalogue } from '@/stores/authority/catalogue';
+import { formatDate } from '@/helpers/format';
+import { useAreas, useCatalogue } from '@/stores/authority';
 import { useFromPlan } from '@/stores/plan';
 
 /** The authority's areas at one place. Several can lie on top of each other. */
@@ -64,5 +73,43 @@ export function AreaSheet({ route, navigation }: ScreenProps<'AuthorityArea'>) {
         </>
       )}
     </Sheet>
+  );
+}
+
+/** What the authority says of one area, and what that kind of area means for the owner. */
+function AreaFacts({ area, layer }: { area: RegisteredArea; layer: AuthorityLayer }) {
+  const { name, kind, date, caseNumber, description, link } = area.facts;
+  const openLink = useAction((address: string) => Linking.openURL(address));
+  return (
+    <>
+      <Card rows>
+        <Row
+          leading={<HatchSwatch pattern={layer.pattern} />}
+          label={name ?? kind ?? layer.singular}
+          detail={name && kind}
+        />
+        <Row label="Area" value={formatArea(sizeHa(area))} />
+        <Row label={layer.dateLabel} value={date ? formatDate(date) : UNKNOWN} />
+        <Row label="Case number" value={caseNumber ?? UNKNOWN} />
+        {description.length > 0 && (
+          <CardLine>
+            <Text tone="muted">{description.join('\n')}</Text>
+          </CardLine>
+        )}
+        {!!link && (
+          <Row
+            role="link"
+            icon={faArrowUpRightFromSquare}
+            label="The authority's own page"
+            onPress={() => openLink.run(link)}
+          />
+        )}
+      </Card>
+      <Notice
+        tone={layer.warns ? 'warning' : 'info'}
+        title="What it means"
+        detail={layer.meaning}
+      />
+    </>
   );
 }

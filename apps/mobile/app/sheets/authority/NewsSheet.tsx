@@ -15,18 +15,16 @@ import { EmptyState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
-import { useFromLayers } from '@/stores/authority/keptLayers';
-import { dismissNews } from '@/stores/authority/layerStates';
-import { useProtection } from '@/stores/authority/protection';
+import { planLayers, useFromLayers, useProtection } from '@/stores/authority';
 import { useRecord, useStandRecords } from '@/stores/plan';
 
 /** The stands that a layer has come to cover since they were last checked. */
 export function NewsSheet({ navigation }: ScreenProps<'AuthorityNews'>) {
-  const news = useFromLayers(({ news$ }) => news$.get());
+  const news = useFromLayers((open) => open.news);
   const sorted = useMemo(() => sortByNumber(news ?? []), [news]);
   const dismiss = useAction(async () => {
     navigation.goBack();
-    await dismissNews();
+    await planLayers().dismissNews();
   });
   return (
     <Sheet

@@ -1,8 +1,7 @@
 import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { overlapWords } from '@tallmo/domain/authority/protection';
-import { CheckAgain } from '@/components/authority/CheckAgain';
-import { Footnote } from '@/components/authority/Footnote';
+import { CheckAgain, Footnote } from '@/components/authority/AuthorityToggles';
 import { HatchSwatch } from '@/components/authority/HatchSwatch';
 import { Button } from '@/components/kit/Button';
 import { Card, CardLine } from '@/components/kit/Card';
@@ -15,9 +14,7 @@ import { useAction } from '@/components/kit/useAction';
 import { showStand } from '@/components/map/showOnMap';
 import { attributions, overlapDetail, whyUnchecked } from '@/helpers/authorityWords';
 import { formatDate } from '@/helpers/format';
-import { useCatalogue } from '@/stores/authority/catalogue';
-import { toggleLayer, useLayerStates } from '@/stores/authority/layerStates';
-import { useProtection } from '@/stores/authority/protection';
+import { planLayers, useCatalogue, useLayerStates, useProtection } from '@/stores/authority';
 import { useRecord } from '@/stores/plan';
 
 const TITLE = 'Authority layers';
@@ -29,7 +26,7 @@ export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtect
   const { layers, omissions } = useCatalogue();
   const states = useLayerStates();
   const showOnMap = useAction(async () => {
-    for (const { layer } of protection?.overlaps ?? []) await toggleLayer(layer.id, true);
+    for (const { layer } of protection?.overlaps ?? []) await planLayers().toggle(layer.id, true);
     if (stand) showStand(stand);
   });
 

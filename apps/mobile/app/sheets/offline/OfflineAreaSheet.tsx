@@ -1,20 +1,28 @@
 import { faCloudArrowDown } from '@fortawesome/free-solid-svg-icons/faCloudArrowDown';
 import { useNavigation } from '@react-navigation/native';
+import { totalEstimate } from '@tallmo/domain/maps/offlineArea';
+import { sumOfParts, type OfflineArea, type OfflineState } from '@tallmo/replica';
+import { useId, useState } from 'react';
+import useSWR from 'swr';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';
 import type { ScreenProps } from '@/components/kit/navigation';
-import { EmptyState } from '@/components/kit/ScreenStates';
+import { Notice } from '@/components/kit/Notice';
+import { EmptyState, ErrorState, LoadingState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
+import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
-import { AreaContents } from '@/components/offline/AreaContents';
+import { AreaContents, RemoveDownload } from '@/components/offline/AreaContents';
 import { OfflineStatusRow } from '@/components/offline/OfflineRow';
-import { RemoveDownload } from '@/components/offline/RemoveDownload';
-import { cancelDownload, pauseDownload, resumeDownload } from '@/stores/offline/downloads';
-import { useArea, useOfflineState, type OfflineState } from '@/stores/offline/offlineState';
+import { formatBytes } from '@/helpers/format';
+import { errorMessage } from '@/services/httpClient';
+import { maps } from '@/stores/maps';
+import { useArea, useOfflineState, usePartStatuses } from '@/stores/offline';
 import { usePlanEntry, type PlanEntry } from '@/stores/plans';
-import { QuoteSheet, TITLE } from './QuoteSheet';
+
+const TITLE = 'Offline area';
 
 export function OfflineAreaSheet({ route }: ScreenProps<'OfflineArea'>) {
   const plan = usePlanEntry(route.params.planId);
@@ -30,13 +38,13 @@ export function OfflineAreaSheet({ route }: ScreenProps<'OfflineArea'>) {
   );
 }
 
-const PAUSE = { label: 'Pause', act: pauseDownload };
+const PAUSE = { label: 'Pause', act: 'pause' as 'pause' | 'resume' };
 
 const NEXT_STEPS: Partial<Record<OfflineState['kind'], typeof PAUSE>> = {
   queued: PAUSE,
   downloading: PAUSE,
-  paused: { label: 'Resume', act: resumeDownload },
-  stuck: { label: 'Try again', act: resumeDownload },
+  paused: { label: 'Resume', act: 'resume' },
+  stuck: { label: 'Try again', act: 'resume' },
 };
 
 function PlanArea({ plan }: { plan: PlanEntry }) {
@@ -61,7 +69,7 @@ function PlanArea({ plan }: { plan: PlanEntry }) {
 
 function Controls({ planId, label, act }: { planId: string } & typeof PAUSE) {
   const navigation = useNavigation();
-  const step = useAction(() => act(planId));
+  const step = useAction(() => maps().offline[act](planId));
   const cancel = useAction(async () => {
     const confirmed = await confirm({
       title: 'Cancel the download?',
@@ -72,12 +80,72 @@ function Controls({ planId, label, act }: { planId: string } & typeof PAUSE) {
     });
     if (!confirmed) return;
     navigation.goBack();
-    await cancelDownload(planId);
+    await maps().offline.cancel(planId);
   });
   return (
     <Stack row>
       <Button grow kind="secondary" label="Cancel" onPress={cancel.run} />
       <Button grow label={label} busy={step.busy} onPress={step.run} />
     </Stack>
+  );
+}
+
+/** Shows a download's size before it starts. */
+function QuoteSheet({ plan }: { plan: PlanEntry }) {
+  const earlier = useArea(plan.id);
+  const parts = usePartStatuses(plan.id);
+  const [wasHere] = useState(plan.records === 'here');
+  const start = useAction((area: OfflineArea) => maps().offline.download(area));
+  // The key is new with each opening, since an old quote could leave out new stands.
+  const {
+    data: quote,
+    error,
+    isValidating,
+    mutate,
+  } = useSWR([useId(), plan.id], () => maps().offline.quote(plan.id), {
+    revalidateOnFocus: false,
+  });
+  const mapBytes =
+    totalEstimate(quote?.area.basemaps ?? []) - totalEstimate(earlier?.basemaps ?? []);
+  const bytes = Math.max(0, mapBytes) + sumOfParts(parts, 'missingBytes');
+  const label = bytes > 0 ? `Download about ${formatBytes(bytes)}` : 'Download';
+
+  return (
+    <Sheet
+      title={TITLE}
+      subtitle={plan.name}
+      footer={
+        quote && <Button label={label} busy={start.busy} onPress={() => start.run(quote.area)} />
+      }
+    >
+      {earlier ? (
+        <Card rows>
+          <OfflineStatusRow plan={plan} />
+        </Card>
+      ) : (
+        <Text tone="muted" centered>
+          All you need where there is no coverage.
+        </Text>
+      )}
+      {quote && bytes > quote.room && (
+        <Notice
+          tone="warning"
+          title="This device is short of space"
+          detail={`It has room for ${formatBytes(quote.room)} of maps. Free some space, or the download stops there.`}
+        />
+      )}
+      {quote ? (
+        <AreaContents plan={plan} area={quote.area} />
+      ) : error && !isValidating ? (
+        <ErrorState
+          title="The size could not be worked out"
+          message={errorMessage(error)}
+          onRetry={() => void mutate()}
+        />
+      ) : (
+        <LoadingState title="Working out the size" />
+      )}
+      {wasHere && <RemoveDownload plan={plan} />}
+    </Sheet>
   );
 }

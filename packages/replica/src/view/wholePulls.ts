@@ -1,4 +1,5 @@
-import type { PlanView, ViewChange } from '@tallmo/replica';
+import { systemClock } from '../systemClock';
+import type { PlanView, ViewChange } from './planView';
 
 /** After this long with no next page, the link may be gone. */
 const NEXT_PAGE_MS = 5_000;
@@ -13,15 +14,15 @@ export function onWholePulls(
 ): () => void {
   const held: ViewChange[] = [];
   const tell = () => listener(held.splice(0));
-  let waiting: ReturnType<typeof setTimeout> | undefined;
+  let stopWaiting = () => {};
   const stop = view.changed.listen((change) => {
     held.push(change);
-    clearTimeout(waiting);
-    if (change.more) waiting = setTimeout(tell, NEXT_PAGE_MS);
+    stopWaiting();
+    if (change.more) stopWaiting = systemClock.after(NEXT_PAGE_MS, tell);
     else tell();
   });
   return () => {
-    clearTimeout(waiting);
+    stopWaiting();
     stop();
   };
 }

@@ -1,7 +1,7 @@
-import { Signal, type ViewChange } from '@tallmo/replica';
-import { onWholePulls } from '@/stores/wholePulls';
+import { expect, test, vi } from 'vitest';
+import { onWholePulls, Signal, type ViewChange } from '../src';
 
-jest.useFakeTimers();
+vi.useFakeTimers();
 
 test('the pages of a pull are heard together, also when the link goes before the last', () => {
   const changed = new Signal<ViewChange>();
@@ -15,9 +15,9 @@ test('the pages of a pull are heard together, also when the link goes before the
   page('c', false);
   page('d', true);
   expect(heard).toEqual([['a', 'b', 'c']]);
-  jest.runAllTimers();
+  vi.runAllTimers();
   page('e', true);
   stop();
-  jest.runAllTimers();
+  vi.runAllTimers();
   expect(heard).toEqual([['a', 'b', 'c'], ['d']]);
 });

@@ -2,7 +2,7 @@ import type { RegisteredArea } from '@tallmo/domain/authority/area';
 import type { NewOverlap } from '@tallmo/domain/authority/news';
 import type { Cells, Patch, Patches } from '@tallmo/domain/authority/patches';
 import type { Survey } from '@tallmo/domain/authority/survey';
-import type { Replica } from '@tallmo/replica';
+import type { Replica } from '../replica';
 
 /** The boxes that a plan needs. Its figures tell whether a closed plan has changed since. */
 export interface Reach {
@@ -31,12 +31,12 @@ const CHUNK_AREAS = 250;
 const areasKey = (place: Place, { revision }: Patch) => `areas/${place}/${revision}/`;
 
 /** What a device keeps of the authority's layers for one plan. */
-export function layerShelf(replica: Replica, planId: string, gone: AbortSignal) {
+export function layerShelf(replica: Replica, planId: string, isGone: () => boolean) {
   const shelf = replica.planShelf<unknown>(planId);
 
   /** In one transaction. */
   async function put(values: Partial<Shelved>): Promise<void> {
-    if (gone.aborted) throw new Error('This plan is no longer on the device.');
+    if (isGone()) throw new Error('This plan is no longer on the device.');
     await shelf.putAll(Object.entries(values).map(([key, value]) => [PREFIX + key, value]));
   }
 

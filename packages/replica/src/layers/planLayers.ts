@@ -1,0 +1,246 @@
+import { readAreas, type RegisteredArea } from '@tallmo/domain/authority/area';
+import { digest } from '@tallmo/domain/authority/digest';
+import type { AuthorityLayer, LayerReply } from '@tallmo/domain/authority/layer';
+import { newOverlaps, standingNews, type NewOverlap } from '@tallmo/domain/authority/news';
+import { wantedCells, type Patches } from '@tallmo/domain/authority/patches';
+import { protectionOf, type Protection } from '@tallmo/domain/authority/protection';
+import type { Steps } from '@tallmo/domain/authority/steps';
+import { isUpToDate, NO_SURVEY, resurvey, type Survey } from '@tallmo/domain/authority/survey';
+import type { Box } from '@tallmo/domain/geo/geometry';
+import type { Stand } from '@tallmo/domain/records/stand';
+import { sumOf } from '@tallmo/domain/lists';
+import { dequal } from 'dequal';
+import pLimit from 'p-limit';
+import { systemClock } from '../systemClock';
+import type { PlanView } from '../view/planView';
+import { Fetcher, type FetchMode } from './fetcher';
+import type { Layers } from './layers';
+import { layerShelf, type Reach } from './layerShelf';
+
+const SAME_AREA_HA = 0.01;
+const SLICE_MS = 16;
+
+const letScreenDraw = () => new Promise<void>((resume) => systemClock.after(0, resume));
+
+/** Runs long work a frame's worth at a time. */
+async function inSlices<Result>(steps: Steps<Result>): Promise<Result> {
+  for (;;) {
+    await letScreenDraw();
+    for (const start = Date.now(); Math.abs(Date.now() - start) < SLICE_MS;) {
+      const step = steps.next();
+      if (step.done) return letScreenDraw().then(() => step.value);
+    }
+  }
+}
+
+/** One plan's copy of the authority's layers, and what they overlap. Each field is replaced whole. */
+export class PlanLayers {
+  patches: Patches = {};
+  /** Undefined until the plan's stands have been seen. */
+  reach: Reach | undefined;
+  /** Undefined until it has been read. It is in memory only while the plan is in use. */
+  survey: Survey | undefined;
+  news: NewOverlap[] = [];
+  toggles: Record<string, boolean> = {};
+  readonly fetcher: Fetcher;
+
+  private readonly restored: Promise<void>;
+  private readonly shelf;
+  private readonly areasRead = new Map<string, Promise<RegisteredArea[]>>();
+  private readonly inTurn = pLimit(1);
+  private measuredFor = '';
+  private ended = false;
+
+  constructor(
+    private readonly layers: Layers,
+    readonly planId: string,
+  ) {
+    this.fetcher = new Fetcher(layers, this);
+    this.shelf = layerShelf(layers.device.replica, planId, () => this.ended);
+    this.restored = this.restore();
+    // Whoever waits for it meets the failure.
+    this.restored.catch(() => {});
+  }
+
+  isShown = ({ id, warns }: AuthorityLayer) => this.toggles[id] ?? warns;
+
+  toggle(layerId: string, on: boolean): Promise<void> {
+    return this.keep({ toggles: { ...this.toggles, [layerId]: on } });
+  }
+
+  dismissNews(): Promise<void> {
+    return this.keep({ news: [] });
+  }
+
+  /** A patch that the plan no longer reaches into is not refreshed, so it is left out. */
+  patchesInReach = (which: 'shown' | 'all') =>
+    this.layers.catalogue.layers
+      .filter((layer) => which === 'all' || this.isShown(layer))
+      .flatMap(({ id: layerId }) =>
+        Object.entries(this.patches[layerId] ?? {})
+          .filter(([cell, { areaCount }]) => areaCount > 0 && this.reach?.cells[cell])
+          .map(([cell, { revision }]) => ({ layerId, cell, revision })),
+      );
+
+  /** The authority's areas around the plan, by id. One on the edge of two patches is in both. */
+  async areasInReach(which: 'shown' | 'all'): Promise<Map<string, RegisteredArea>> {
+    await this.restored;
+    const lists = await Promise.all(
+      this.patchesInReach(which).map(({ layerId, cell }) => this.areas(layerId, cell)),
+    );
+    return new Map(lists.flat().map((area) => [area.id, area]));
+  }
+
+  /** What the layers say of a stand, once any check of it that is under way has ended. */
+  async settledProtection(view: PlanView, stand: Stand): Promise<Protection> {
+    const read = () =>
+      protectionOf(view.get('stand', stand.id) ?? stand, view, {
+        layers: this.layers.catalogue.layers,
+        patches: this.patches,
+        survey: this.survey ?? NO_SURVEY,
+      });
+    // If the check fails, the stand stays not checked.
+    if (read().unchecked.length > 0) await this.check(view).catch(() => {});
+    return read();
+  }
+
+  /** Follows the plan's boundaries and then, given a mode, fetches whatever is due. */
+  update(mode?: FetchMode, onPatch?: () => void): Promise<void> {
+    const { device, holdingsChanged } = this.layers;
+    // Taken now, so that a stop during the measuring also stops the fetch.
+    const { requests } = this.fetcher;
+    return this.withStands(async (view) => {
+      const { reach, patches } = this;
+      // The plan may have been closed and opened again during a slow fetch.
+      const check = () => this.check(device.viewIfOpen(this.planId) ?? view);
+      // The last check meets any fault of the earlier ones again, and reports it.
+      const onLayer = () => void check().catch(() => {});
+      onLayer();
+      await this.measure(view);
+      if (reach !== this.reach) holdingsChanged.send(this.planId);
+      if (mode) await this.fetcher.fetch({ mode, requests, onPatch, onLayer });
+      await check();
+      if (patches !== this.patches) holdingsChanged.send(this.planId);
+    });
+  }
+
+  /** Reads a closed plan's stands only if its entry in the list says that they have changed. */
+  async measureIfChanged(): Promise<void> {
+    await this.restored;
+    const { reach } = this;
+    const { standCount, areaHa = 0, syncedAt } = this.layers.device.plans.get(this.planId) ?? {};
+    const fits =
+      reach && reach.standCount === standCount && Math.abs(reach.areaHa - areaHa) < SAME_AREA_HA;
+    // An entry's figures leave out unsent stands, so they may not fit until the next pull.
+    const figures = `${standCount} ${areaHa} ${syncedAt}`;
+    if (fits || (reach && this.measuredFor === figures)) return;
+    await this.withStands((view) => this.measure(view));
+    this.measuredFor = figures;
+  }
+
+  async keepPatch(layer: AuthorityLayer, cell: string, box: Box, reply: LayerReply) {
+    const { features, fetchedAt, stale, abroad } = reply;
+    const earlier = this.patches[layer.id]?.[cell];
+    if (stale && earlier && earlier.fetchedAt >= fetchedAt) return;
+
+    const areas = await inSlices(readAreas(layer, features));
+    const ids = areas.map(({ id }) => id);
+    const revision = digest(ids.sort().join());
+    const confirmedAt = stale ? 0 : this.layers.device.clock.now();
+    const patch = { box, fetchedAt, confirmedAt, revision, areaCount: areas.length, abroad };
+    const place = `${layer.id}/${cell}` as const;
+    const isSame = earlier?.revision === revision;
+    await this.shelf.putPatch(place, patch, isSame ? [] : areas);
+    this.areasRead.set(place, Promise.resolve(areas));
+    const { patches } = this;
+    this.show({ patches: { ...patches, [layer.id]: { ...patches[layer.id], [cell]: patch } } });
+    if (earlier && !isSame) await this.shelf.dropAreas(place, earlier);
+  }
+
+  /** Frees the large parts, unless the plan is open. They are read again when they are needed. */
+  unload(): void {
+    if (this.layers.device.viewIfOpen(this.planId)) return;
+    this.areasRead.clear();
+    this.survey = undefined;
+  }
+
+  /** For when the plan or the account leaves the device: nothing more is fetched or stored. */
+  end(): void {
+    this.ended = true;
+    this.fetcher.stop();
+  }
+
+  private show(values: Partial<PlanLayers>): void {
+    Object.assign(this, values);
+    this.layers.changed.send();
+  }
+
+  private keep(values: Partial<Pick<PlanLayers, 'reach' | 'news' | 'toggles'>>): Promise<void> {
+    this.show(values);
+    return this.shelf.put(values);
+  }
+
+  private async restore() {
+    const { shelf } = this;
+    const [toggles = {}, patches, reach, news = []] = await Promise.all([
+      shelf.get('toggles'),
+      shelf.patches(),
+      shelf.get('reach'),
+      shelf.get('news'),
+    ]);
+    this.show({ toggles, patches, reach, news });
+  }
+
+  private withStands(work: (view: PlanView) => Promise<void>): Promise<void> {
+    return this.layers.device.withView(this.planId, work).finally(() => this.unload());
+  }
+
+  private async areas(layerId: string, cell: string): Promise<RegisteredArea[]> {
+    const place = `${layerId}/${cell}` as const;
+    const patch = this.patches[layerId]?.[cell];
+    if (!patch?.areaCount) return [];
+    const areas = this.areasRead.get(place) ?? this.shelf.areas(place, patch);
+    this.areasRead.set(place, areas);
+    return areas;
+  }
+
+  /** Works out which boxes the plan needs now. */
+  private async measure(view: PlanView): Promise<void> {
+    await this.restored;
+    const stands = view.list('stand');
+    const cells = await inSlices(wantedCells(stands));
+    if (stands !== view.list('stand')) return this.measure(view);
+    const areaHa = sumOf(stands, (stand) => stand.areaHa);
+    const reach = { cells, standCount: stands.length, areaHa };
+    if (!dequal(reach, this.reach)) await this.keep({ reach });
+  }
+
+  /** Brings the overlaps in line with the plan's boundaries and the stored layers. */
+  private readonly check = (view: PlanView) =>
+    this.inTurn(async () => {
+      await this.restored;
+      const before = this.survey ?? (await this.shelf.get('survey')) ?? NO_SURVEY;
+      if (!this.survey) this.show({ survey: before });
+
+      const patches: Patches = {};
+      for (const { id, warns } of this.layers.catalogue.layers) {
+        if (warns) patches[id] = this.patches[id] ?? {};
+      }
+      if (isUpToDate(before, view, patches)) return;
+
+      const areas: Record<string, Record<string, RegisteredArea[]>> = {};
+      for (const [id, cells] of Object.entries(patches)) {
+        for (const cell of Object.keys(cells))
+          (areas[id] ??= {})[cell] = await this.areas(id, cell);
+      }
+      const survey = await inSlices(resurvey(before, view, patches, areas));
+      const fresh = newOverlaps(before, survey, view);
+      // Comparing, drawing and storing a survey each take a good part of a frame's time.
+      await letScreenDraw();
+      // Shown before it is stored: a full disk must not hide a warning.
+      this.show({ survey, news: standingNews([...this.news, ...fresh], survey) });
+      if (fresh.length > 0) this.layers.newsCame.send(this.planId);
+      await letScreenDraw();
+      await this.shelf.put({ survey, news: this.news });
+    });
+}

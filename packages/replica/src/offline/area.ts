@@ -1,0 +1,110 @@
+import type { Basemap, BasemapId } from '@tallmo/domain/maps/basemaps';
+import {
+  storableBasemaps,
+  totalEstimate,
+  type BasemapExtract,
+} from '@tallmo/domain/maps/offlineArea';
+import type { TileCover } from '@tallmo/domain/maps/tileCover';
+import type { Stand } from '@tallmo/domain/records/stand';
+import { sumOf } from '@tallmo/domain/lists';
+import type { PlanEntry } from '../view/planList';
+import { PART_NAMES, type PartName, type PartStatuses } from './parts';
+
+export interface StoredBasemap extends BasemapExtract {
+  /** The share of its tiles that are here, from 0 to 1. */
+  progress: number;
+  bytes: number;
+  done: boolean;
+}
+
+/** A plan that the user wants on this device, and how far its maps have come. */
+export interface OfflineArea {
+  userId: string;
+  planId: string;
+  cover: TileCover;
+  basemaps: StoredBasemap[];
+  paused: boolean;
+  standsOutside: number;
+  /** The `footprintOf` the plan when those were counted. */
+  footprint: string;
+}
+
+export const tilesFolder = (userId: string) => `${userId}/tiles`;
+
+/** A tile's file, or with fewer parts a folder. */
+export const tilePath = (
+  { userId, planId }: Pick<OfflineArea, 'userId' | 'planId'>,
+  ...parts: [basemap?: BasemapId, z?: number | '{z}', y?: number | '{y}', x?: string]
+) => [tilesFolder(userId), planId, ...parts].join('/');
+
+/** Changes when stands come, go or move, and is known without reading any of them. */
+export const footprintOf = ({ standCount, areaHa, extent }: PlanEntry) =>
+  JSON.stringify([standCount, areaHa, extent]);
+
+/** The plan list can tell of a change before the stands themselves have been pulled. */
+export function matchesList(stands: readonly Stand[], { standCount, areaHa, extent }: PlanEntry) {
+  const reaches = (edge: number, side: number) =>
+    stands.some(({ box }) => Math.abs((box[side] as number) - edge) < 0.001);
+  return (
+    stands.length === standCount &&
+    Math.abs(areaHa - sumOf(stands, (stand) => stand.areaHa)) < 0.05 &&
+    (extent ?? []).every(reaches)
+  );
+}
+
+export interface Progress {
+  doneBytes: number;
+  totalBytes: number;
+}
+
+/** In terms of the estimate, so that the bar ends exactly when the tiles do. */
+export const mapProgress = (basemaps: readonly StoredBasemap[]): Progress => ({
+  doneBytes: sumOf(basemaps, (map) => map.progress * map.estimatedBytes),
+  totalBytes: totalEstimate(basemaps),
+});
+
+export type Running = Progress & { part: PartName | 'maps' };
+export type Missing = 'stands' | BasemapId | PartName;
+
+/** All that is known of a plan's download. */
+export interface Download {
+  area?: OfflineArea;
+  parts?: PartStatuses;
+  running?: Running;
+  /** Why it has stopped by itself. */
+  trouble?: Error;
+}
+
+export type OfflineState =
+  | { kind: 'unknown' | 'none' | 'queued' | 'ready' }
+  | ({ kind: 'downloading' } & Running)
+  | ({ kind: 'paused' } & Progress)
+  /** `outgrown`: the plan or the server's basemaps have outgrown the area, so it needs a new quote. */
+  | { kind: 'stuck' | 'outgrown'; missing: Missing[]; standsOutside: number; reason?: string };
+
+export function stateOf(
+  plan: PlanEntry,
+  { area, parts, running, trouble }: Download,
+  served: readonly Basemap[] = [],
+): OfflineState {
+  if (!area) return { kind: 'none' };
+  const { basemaps, standsOutside } = area;
+  if (area.paused) return { kind: 'paused', ...mapProgress(basemaps) };
+
+  const unfinished = basemaps.filter(({ done }) => !done);
+  const unquoted = storableBasemaps(served).filter(({ id }) =>
+    basemaps.every((map) => map.id !== id),
+  );
+  const missing: Missing[] = [
+    ...(plan.records === 'here' ? [] : (['stands'] as const)),
+    ...[...unfinished, ...unquoted].map(({ id }) => id),
+    ...PART_NAMES.filter((name) => parts && !parts[name].ready),
+  ];
+  const lack = { missing, standsOutside, reason: trouble?.message };
+  // A part that keeps failing, or is being tried again, must not stand in the way of new maps.
+  const mapsAtRest = trouble || unfinished.length === 0;
+  if (unquoted.length + standsOutside > 0 && mapsAtRest) return { kind: 'outgrown', ...lack };
+  if (running) return { kind: 'downloading', ...running };
+  if (missing.length > 0) return trouble ? { kind: 'stuck', ...lack } : { kind: 'queued' };
+  return { kind: parts ? 'ready' : 'unknown' };
+}

@@ -1,0 +1,106 @@
+import { overlapWords } from '@tallmo/domain/authority/protection';
+import { expect, test } from 'vitest';
+import { NORTH_LOT_FEATURES } from '../../../dev/authority/northLot';
+import { soon, useNorthLot } from './support/maps';
+
+const { services, northLot } = useNorthLot({ AUTHORITY_TIMEOUT_SECONDS: '2' });
+
+const COVERED = 'Key habitat covers 1.16 ha';
+const TWO_DAYS_MS = 48 * 3_600_000;
+
+async function checkedPhone() {
+  const phone = await northLot();
+  await phone.layers.refresh();
+  return phone;
+}
+
+async function says(phone, number: string) {
+  const { state, overlaps } = await phone.protection(number);
+  return state === 'overlaps' ? overlaps.map(overlapWords).join() : state;
+}
+
+const over = (phone, number: string) => ({
+  type: 'Feature' as const,
+  geometry: phone.device.view.boundary(phone.stand(number).id),
+  properties: {},
+});
+
+test('layers, toggles and warnings last through a restart with no network', async () => {
+  const phone = await checkedPhone();
+  await phone.plan.toggle('key-habitats', false);
+  await phone.restart({ offline: true });
+  phone.openPlan();
+  expect(await says(phone, '12')).toBe(COVERED);
+  expect(await says(phone, '18')).toBe('clear');
+  expect((await phone.plan.areasInReach('all')).size).toBe(4);
+  expect((await phone.plan.areasInReach('shown')).size).toBe(2);
+});
+
+test.each([
+  ['an error sent as 200', () => 'errorAs200'],
+  ['a failure on page two', ({ offset }) => (offset > 0 ? 'unavailable' : undefined)],
+  ['a hang', () => 'hang'],
+])('%s gives "not checked" or the last good copy, never clear', async (_name, fault: any) => {
+  const { authority } = services;
+  const breakHabitats = () => {
+    authority.fault = (question) =>
+      question.service === 'Nyckelbiotop' ? fault(question) : undefined;
+  };
+  // Stand 12's habitat is then on page two.
+  const features = { 'key-habitats': [...NORTH_LOT_FEATURES['key-habitats']!].reverse() };
+  authority.load(features);
+  authority.pageSize = 1;
+  breakHabitats();
+  const phone = await checkedPhone();
+  expect([await says(phone, '12'), await says(phone, '5')]).toEqual(['notChecked', 'notChecked']);
+  expect(phone.layerState('key-habitats').gap).toBe('failed');
+
+  authority.load(features);
+  await phone.plan.update('now');
+  breakHabitats();
+  const [other] = await Promise.all([checkedPhone(), phone.plan.update('again')]);
+  expect(phone.layerState('key-habitats').failure).toMatch(/an earlier copy/);
+  expect([await says(phone, '12'), await says(other, '12')]).toEqual([COVERED, COVERED]);
+});
+
+test("a portal's page is no layer, and the link's return brings what is missing", async () => {
+  services.authority.fault = () => 'unavailable';
+  const phone = await checkedPhone();
+  phone.device.wire = async () => ({ status: 200, body: '<h1>Log in to the wifi</h1>' });
+  await phone.plan.update('now');
+  expect(await says(phone, '5')).toBe('notChecked');
+
+  await phone.setOffline(true);
+  expect(phone.layerState('key-habitats').gap).toBe('offline');
+  services.authority.load(NORTH_LOT_FEATURES);
+  await phone.setOffline(false);
+  await soon(() => says(phone, '5')).toBe('clear');
+});
+
+test('a closed plan refreshes after a day, and keeps its news until it is read', async () => {
+  const phone = await checkedPhone();
+  services.authority.load({ ...NORTH_LOT_FEATURES, 'conservation-agreements': [over(phone, '5')] });
+  await phone.restart();
+  await phone.layers.refresh();
+  expect(phone.plan.news).toEqual([]);
+
+  phone.aheadMs = TWO_DAYS_MS;
+  await phone.layers.refresh();
+  await phone.restart({ offline: true });
+  expect(await says(phone, '5')).toBe('Conservation agreement covers 2.41 ha');
+  expect(phone.plan.news).toMatchObject([{ number: '5', layerId: 'conservation-agreements' }]);
+});
+
+test("a colleague's new boundary is checked, or not checked where the authority fails", async () => {
+  const phone = await checkedPhone();
+  phone.openPlan();
+  const { geometry } = over(phone, '12');
+  await phone.standChanges('5', { geometry });
+  expect(await says(phone, '5')).toBe(COVERED);
+
+  services.authority.fault = () => 'unavailable';
+  const farEast = geometry.coordinates[0].map(([lon, lat]) => [lon + 0.1, lat]);
+  await phone.standChanges('5', { geometry: { type: 'Polygon', coordinates: [farEast] } });
+  await soon(() => phone.layerState('key-habitats').gap).toBe('failed');
+  expect([await says(phone, '5'), await says(phone, '18')]).toEqual(['notChecked', 'clear']);
+});
