@@ -1,5 +1,6 @@
 import {
   AGE_CLASS_LABELS,
+  GOAL_CLASS_LABELS,
   PROPOSAL_CLASS_LABELS,
   SITE_CLASS_LABELS,
   SPECIES_CLASS_LABELS,
@@ -12,14 +13,18 @@ export const MAP_THEME_LABELS = {
   age: 'Age class',
   proposal: 'Proposed operation',
   site: 'Site index',
+  goal: 'Goal class',
 };
 export type MapTheme = keyof typeof MAP_THEME_LABELS;
 
+const OTHER_LAND = { otherLand: 'Not forest' };
+
 export const CLASS_LABELS = {
-  species: SPECIES_CLASS_LABELS,
-  age: AGE_CLASS_LABELS,
+  species: { ...SPECIES_CLASS_LABELS, ...OTHER_LAND },
+  age: { ...AGE_CLASS_LABELS, ...OTHER_LAND },
   proposal: PROPOSAL_CLASS_LABELS,
-  site: SITE_CLASS_LABELS,
+  site: { ...SITE_CLASS_LABELS, ...OTHER_LAND },
+  goal: { ...GOAL_CLASS_LABELS, ...OTHER_LAND },
 };
 export type ColoredTheme = keyof typeof CLASS_LABELS;
 export const COLORED_THEMES = Object.keys(CLASS_LABELS) as ColoredTheme[];
@@ -29,8 +34,9 @@ export type ClassOf<Name extends ColoredTheme> = keyof (typeof CLASS_LABELS)[Nam
 /** Age and site index run from light to dark, so that their order shows without colour vision. */
 export function classColors({ palette, species, dark }: Theme) {
   const none = dark ? palette.overlay0 : palette.surface2;
+  const otherLand = dark ? palette.crust : palette.base;
   return {
-    species: { ...species, bare: '#a9825a', none },
+    species: { ...species, bare: '#a9825a', otherLand, none },
     age: {
       from0: '#fde725',
       from20: '#a0da39',
@@ -39,6 +45,7 @@ export function classColors({ palette, species, dark }: Theme) {
       from80: '#277f9e',
       from100: '#3b52ab',
       from120: '#6a1b8a',
+      otherLand,
       none,
     },
     proposal: {
@@ -57,6 +64,16 @@ export function classColors({ palette, species, dark }: Theme) {
       from24: '#d9436a',
       from28: '#982d90',
       from32: '#4f1f8f',
+      otherLand,
+      none,
+    },
+    goal: {
+      PG: palette.green,
+      PF: palette.yellow,
+      K: palette.sapphire,
+      NS: palette.mauve,
+      NO: palette.red,
+      otherLand,
       none,
     },
   } satisfies { [Name in ColoredTheme]: Record<ClassOf<Name>, string> };

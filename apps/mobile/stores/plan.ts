@@ -2,6 +2,7 @@ import { observable } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import type { Entity, RecordRef, Records, StandChild } from '@tallmo/domain/records/kinds';
 import { mayWrite } from '@tallmo/domain/roles';
+import { namerFor, type Namer } from '@tallmo/domain/standOrder';
 import type { PlanEntity, PlanView } from '@tallmo/replica';
 import { plans$ } from './plans';
 import { replica } from './replica';
@@ -46,6 +47,9 @@ export const useStandRecords = <E extends StandChild>(
   entity: E,
   standId: string,
 ): readonly Records[E][] => useFromPlan((view) => view.ofStand(entity, standId)) ?? NONE;
+
+/** "12", or "2:12" where the open plan has several lots. */
+export const standName: Namer = (stand) => namerFor(planView$.peek()?.list('stand') ?? NONE)(stand);
 
 function openEntry() {
   const planId = planView$.get()?.planId;

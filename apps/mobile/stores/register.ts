@@ -1,6 +1,7 @@
 import { useValue } from '@legendapp/state/react';
+import { seasonOf } from '@tallmo/domain/growth';
 import type { Stand } from '@tallmo/domain/records/stand';
-import { sortByNumber } from '@tallmo/domain/standOrder';
+import { namerFor, sortByNumber } from '@tallmo/domain/standOrder';
 import { useDeferredValue, useMemo, useRef } from 'react';
 import { sortStands, type StandSort } from '@/helpers/register/columns';
 import {
@@ -32,7 +33,10 @@ function inNumberOrder(stands: readonly Stand[]) {
   const renewed = lastOrder.map(({ id }) => view?.get('stand', id));
   const holds =
     renewed.length === stands.length &&
-    renewed.every((stand, place) => stand?.number === lastOrder[place]?.number);
+    renewed.every(
+      (stand, place) =>
+        stand?.number === lastOrder[place]?.number && stand?.lot === lastOrder[place]?.lot,
+    );
   const order = holds ? (renewed as Stand[]) : sortByNumber(stands);
   lastOrders.set(view, order);
   return order;
@@ -52,12 +56,15 @@ export function useRegister(onScreen = true) {
   const overlapped = useProtectedStands();
 
   const proposed = useMemo(() => proposedByStand(operations), [operations]);
-  const facts = useMemo(() => ({ proposed, unsent, overlapped }), [proposed, unsent, overlapped]);
-  const numbered = useMemo(() => inNumberOrder(stands), [stands]);
-  const sorted = useMemo(
-    () => sortStands(numbered, sort, { proposed }),
-    [numbered, sort, proposed],
+  const season = seasonOf();
+  const nameOf = namerFor(stands);
+  const sortFacts = useMemo(() => ({ proposed, season, nameOf }), [proposed, season, nameOf]);
+  const facts = useMemo(
+    () => ({ ...sortFacts, unsent, overlapped }),
+    [sortFacts, unsent, overlapped],
   );
+  const numbered = useMemo(() => inNumberOrder(stands), [stands]);
+  const sorted = useMemo(() => sortStands(numbered, sort, sortFacts), [numbered, sort, sortFacts]);
   const filtered = useMemo(() => filterStands(sorted, filter, facts), [sorted, filter, facts]);
   const shown = useMemo(() => searchStands(filtered, search), [filtered, search]);
   return { query, facts, shown, total: stands.length };

@@ -1,3 +1,4 @@
+import { standKind } from '@tallmo/domain/records/stand';
 import { act, fireEvent, screen, within } from '@testing-library/react-native';
 import { Dimensions } from 'react-native';
 import { sortStands } from '@/helpers/register/columns';
@@ -14,9 +15,9 @@ const STANDS: any[] = [
   { number: '1', ageYears: null, comment: 'Ring 12 först' },
   { number: '2', ageYears: 40, comment: '' },
   { number: '2.12', ageYears: 0, comment: 'Blött i söder' },
-  { number: '12', ageYears: 40, comment: '' },
-];
-const NO_FACTS = { proposed: new Map(), unsent: new Map(), overlapped: null };
+  { number: '12', ageYears: 40, lot: '2', landClass: 'mire' },
+].map((stand) => ({ ...standKind.defaults, ...stand }));
+const NO_FACTS: any = { season: 2026, proposed: new Map(), unsent: new Map(), overlapped: null };
 
 test('unknown values sort last in both directions, and ties keep number order', () => {
   const byAge = (descending: boolean) =>
@@ -25,11 +26,20 @@ test('unknown values sort last in both directions, and ties keep number order', 
   expect(byAge(true)).toEqual(['2', '12', '2.12', '1']);
 });
 
+test('ages sort as they are today', () => {
+  const dated = STANDS.map((stand) =>
+    stand.ageYears === 0 ? { ...stand, ageSeason: 1980 } : stand,
+  );
+  expect(sortStands(dated, { by: 'ageYears', descending: true }, NO_FACTS)[0].number).toBe('2.12');
+});
+
 test.each([
   ['12', ['12', '2.12']],
   [' Stand 12 ', ['12', '2.12']],
   ['2,12', ['2.12']],
   ['BLÖTT', ['2.12']],
+  ['2:12', ['12']],
+  ['mire', ['12']],
 ])('a search for "%s" finds %j', (typed, numbers) => {
   expect(numbersOf(searchStands(STANDS, typed))).toEqual(numbers);
 });

@@ -1,3 +1,4 @@
+import { seasonOf } from '@tallmo/domain/growth';
 import { fireEvent, screen } from '@testing-library/react-native';
 import { replica } from '@/stores/replica';
 import { press, renderSheet } from './support/app';
@@ -19,10 +20,19 @@ test('a stand shows its figures, and its form sends only what was changed', asyn
   await press('Decrease Pine');
   expect(screen.getByText('Species must total 100 %')).toBeVisible();
   expect(screen.getByRole('button', { name: 'Save' })).toBeDisabled();
+  for (const typed of ['2', '2.', '2.5']) await type('Pine', typed);
+  expect(screen.getByLabelText('Pine')).toHaveDisplayValue('2.5');
+  expect(screen.getByText('Use a whole number from 0 to 100')).toBeVisible();
   await press('No trees', 'switch');
   await type('Height', '1,5');
   await type('Site index', ' ');
-  expect((await save())[0]?.values).toEqual({ species: null, heightM: 1.5, siteIndex: null });
+  expect((await save())[0]?.values).toEqual({
+    species: null,
+    heightM: 1.5,
+    siteIndex: null,
+    volumeM3Ha: 0,
+    volumeSeason: seasonOf(),
+  });
   expect(screen.getByLabelText('Site index: –')).toBeVisible();
 });
 

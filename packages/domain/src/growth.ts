@@ -52,6 +52,15 @@ export function projected<Stand extends Growing>(stand: Stand, season = seasonOf
   };
 }
 
+/** As `projected`, for a screen: a projected volume does not deserve its decimals. */
+export function asShown<Stand extends Growing>(stand: Stand, season?: number): Stand {
+  const today = projected(stand, season);
+  const { volumeM3Ha } = today;
+  return volumeM3Ha && volumeM3Ha !== stand.volumeM3Ha
+    ? { ...today, volumeM3Ha: Math.round(volumeM3Ha) }
+    : today;
+}
+
 /** Gives this season to each figure that is set without one. An unknown figure has none. */
 export function withSeasons<Fields extends Partial<Record<keyof Growing, unknown>>>(
   fields: Fields,

@@ -17,6 +17,7 @@ import { useAction } from '@/components/kit/useAction';
 import { MapTool } from '@/components/map/MapTool';
 import { BOUNDARY_TOOL, stopBoundary } from '@/stores/boundary/editing';
 import { showClear } from '@/stores/field/showClear';
+import { standName } from '@/stores/plan';
 import { OutlineActions } from './OutlineActions';
 import { useOutlineEditor, type OutlineEditor, type OutlineForm } from './useOutlineEditor';
 
@@ -76,7 +77,7 @@ export function BoundaryPanel({ form }: { form: OutlineForm }) {
           <RoundButton icon={faXmark} label="Stop drawing" onPress={cancel.run} />
           <Stack grow gap="xxs">
             <Text variant="strong" numberOfLines={1}>
-              {form.initial ? `Stand ${form.initial.number}` : 'New stand'}
+              {form.initial ? `Stand ${standName(form.initial)}` : 'New stand'}
             </Text>
             {area > 0 && !fault && <Text variant="label">{formatArea(area)}</Text>}
           </Stack>

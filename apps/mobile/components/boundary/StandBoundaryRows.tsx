@@ -5,7 +5,7 @@ import { confirmDeletion } from '@/components/kit/dialog';
 import { DeleteRow, Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
-import { deleteRecord, useMayWrite } from '@/stores/plan';
+import { deleteRecord, standName, useMayWrite } from '@/stores/plan';
 import { openBoundary } from './openBoundary';
 
 export function StandBoundaryRows({ stand }: { stand: Stand }) {
@@ -13,13 +13,13 @@ export function StandBoundaryRows({ stand }: { stand: Stand }) {
   const remove = useAction(async () => {
     const deleted = await deleteRecord('stand', stand.id, () =>
       confirmDeletion(
-        `stand ${stand.number}`,
+        `stand ${standName(stand)}`,
         'It leaves the plan for everyone, with its operations, comments and sample plots.',
       ),
     );
     if (!deleted) return;
     navigation.goBack();
-    toast(`Stand ${stand.number} deleted`);
+    toast(`Stand ${standName(stand)} deleted`);
   });
 
   if (!useMayWrite('stand')) return null;

@@ -19,7 +19,7 @@ import { watchHeading } from '@/services/location/sensors';
 import { destinationId$ } from '@/stores/field/mapState';
 import { watching$ } from '@/stores/field/position';
 import { viewport$ } from '@/stores/map/camera';
-import { usePlanView, useRecord } from '@/stores/plan';
+import { standName, usePlanView, useRecord } from '@/stores/plan';
 import { useFieldLayers } from './fieldLayers';
 import { StatusPanel } from './StatusPanel';
 import { usePositionWords } from './usePositionWords';
@@ -38,9 +38,10 @@ function Guide({ stand }: { stand: Stand }) {
   const arrived = found === 'arrived';
   const way = arrived ? undefined : found;
 
+  const name = standName(stand);
   useEffect(() => {
-    if (arrived) toast(`You have reached stand ${stand.number}`);
-  }, [arrived, stand.number]);
+    if (arrived) toast(`You have reached stand ${name}`);
+  }, [arrived, name]);
 
   const flag = arrived && (
     <View style={styles.dial}>
@@ -52,7 +53,7 @@ function Guide({ stand }: { stand: Stand }) {
     <StatusPanel
       name="Navigate"
       leading={way ? <Arrow bearing={way.bearing} /> : flag}
-      caption={`${arrived ? 'Stand' : 'To stand'} ${stand.number}`}
+      caption={`${arrived ? 'Stand' : 'To stand'} ${name}`}
       figures={figures ?? (arrived ? 'You have arrived' : words)}
     >
       {fix && way && <WayLine from={fix.point} to={way.to} />}

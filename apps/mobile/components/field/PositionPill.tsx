@@ -6,7 +6,7 @@ import { useAction } from '@/components/kit/useAction';
 import { dotted } from '@/helpers/format';
 import { useAccess } from '@/stores/field/locationAccess';
 import { standOfPlanAt } from '@/stores/field/position';
-import { useFromPlan } from '@/stores/plan';
+import { standName, useFromPlan } from '@/stores/plan';
 import { openLocationSettings } from './LocationOff';
 import { useMapCrowded } from './StatusPanel';
 import { usePositionWords } from './usePositionWords';
@@ -28,7 +28,7 @@ export function PositionPill() {
   if (!stand) return <Pill label={dotted('Outside the stands', words)} />;
   return (
     <Pill
-      label={dotted(`You are ${isWeak(fix) ? 'near' : 'in'} stand ${stand.number}`, words)}
+      label={dotted(`You are ${isWeak(fix) ? 'near' : 'in'} stand ${standName(stand)}`, words)}
       onPress={() => navigate('Stand', { standId: stand.id })}
     />
   );

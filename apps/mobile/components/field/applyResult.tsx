@@ -11,6 +11,7 @@ import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { toast } from '@/components/kit/toast';
 import { editStandIfConfirmed } from '@/stores/field/plots';
+import { standName } from '@/stores/plan';
 
 function Changes({ stand, update }: { stand: Stand; update: Partial<StandUpdate> }) {
   const { species = null, ...figures } = update;
@@ -51,7 +52,7 @@ export async function applyResult(
   const update = standUpdateOf(result);
   const ask = (stand: Stand) =>
     confirm({
-      title: `Apply to stand ${stand.number}?`,
+      title: `Apply to stand ${standName(stand)}?`,
       content: <Changes stand={stand} update={update} />,
       confirmLabel: 'Apply',
     });

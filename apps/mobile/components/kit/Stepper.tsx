@@ -1,6 +1,6 @@
 import { faMinus } from '@fortawesome/free-solid-svg-icons/faMinus';
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
-import type { ReactNode } from 'react';
+import { useState, type ReactNode } from 'react';
 import { font } from '@/constants/fonts';
 import { makeStyles, radius, size, space } from '@/constants/theme';
 import type { FieldProps } from './Field';
@@ -24,11 +24,21 @@ interface Props extends FieldProps {
   leading?: ReactNode;
 }
 
-/** A line of a `<Card rows>` for a whole number from 0 up, stepped or typed. */
+const numberIn = (text: string) =>
+  /^-?[.,]?$/.test(text) ? 0 : Number(text.replace(',', '.').replace('%', ''));
+
+/** A line of a `<Card rows>` for a whole number from 0 up. The form judges one that is typed. */
 export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }: Props) {
   const styles = useStyles();
   const width = size.stepperValue * Math.min(MAX_TEXT_SCALE, useTextScale());
-  const set = (next: number) => onChange(Math.min(max, Math.max(0, next)));
+  const set = (next: number) => onChange(Math.min(max, Math.max(0, Math.round(next))));
+  // What is typed stays in the box, or the point of "2.5" would vanish and leave 25.
+  const [typed, setTyped] = useState<string>();
+  function type(text: string) {
+    if (!Number.isFinite(numberIn(text))) return;
+    setTyped(text);
+    onChange(numberIn(text));
+  }
   return (
     <FieldLine {...field}>
       <Stack row gap="xs">
@@ -46,8 +56,10 @@ export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }
           inputMode="numeric"
           selectTextOnFocus
           maxFontSizeMultiplier={MAX_TEXT_SCALE}
-          value={String(value)}
-          onChangeText={(text) => set(parseInt(text, 10) || 0)}
+          value={typed !== undefined && numberIn(typed) === value ? typed : String(value)}
+          invalid={!!field.error}
+          onBlur={() => setTyped(undefined)}
+          onChangeText={type}
           after={
             !!unit && (
               <Text variant="value" tone="muted" maxFontSizeMultiplier={MAX_TEXT_SCALE}>

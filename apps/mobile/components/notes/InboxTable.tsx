@@ -9,6 +9,7 @@ import { Table } from '@/components/kit/Table';
 import { Text } from '@/components/kit/Text';
 import { size, space } from '@/constants/theme';
 import { formatDate } from '@/helpers/format';
+import { standName } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
 import { NotePicture } from './NotePicture';
 import { NoteTags } from './NoteTags';
@@ -62,6 +63,7 @@ function NoteCells({ note, columns }: { note: Note; columns: Column[] }) {
       {text}
     </Text>
   );
+  const stand = useStandUnder(note.geometry);
   const contents: Record<Column, ReactNode> = {
     Note: (
       <Stack row>
@@ -78,7 +80,7 @@ function NoteCells({ note, columns }: { note: Note; columns: Column[] }) {
         </Stack>
       </Stack>
     ),
-    Stand: value(useStandUnder(note.geometry)?.number ?? UNKNOWN),
+    Stand: value(stand ? standName(stand) : UNKNOWN),
     Author: value(useNameOf()(note.authorId)),
     Date: value(formatDate(note.createdAt)),
     Status: <NoteTags note={note} />,

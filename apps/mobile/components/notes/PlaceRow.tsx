@@ -3,7 +3,7 @@ import type { Shape } from '@tallmo/domain/geo/geometry';
 import { anchorOf, PLACE_LABELS, placeFigure, placeKindOf } from '@tallmo/domain/notes/place';
 import { useMemo } from 'react';
 import { Row, type RowProps } from '@/components/kit/Row';
-import { usePlanView, useRecords } from '@/stores/plan';
+import { standName, usePlanView, useRecords } from '@/stores/plan';
 import { PLACE_ICONS } from './NotePicture';
 
 export function PlaceRow({ place, ...row }: { place: Shape } & Partial<RowProps>) {
@@ -13,7 +13,7 @@ export function PlaceRow({ place, ...row }: { place: Shape } & Partial<RowProps>
     <Row
       {...row}
       icon={PLACE_ICONS[kind]}
-      label={PLACE_LABELS[kind] + (stand ? ` in stand ${stand.number}` : '')}
+      label={PLACE_LABELS[kind] + (stand ? ` in stand ${standName(stand)}` : '')}
       detail={useMemo(() => placeFigure(place), [place])}
     />
   );

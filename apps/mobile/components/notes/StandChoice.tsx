@@ -8,7 +8,7 @@ import { RadioRows } from '@/components/kit/RadioRows';
 import { TextField } from '@/components/kit/TextField';
 import { dotted } from '@/helpers/format';
 import { searchStands } from '@/helpers/register/standQuery';
-import { useRecord, useRecords } from '@/stores/plan';
+import { standName, useRecord, useRecords } from '@/stores/plan';
 import { useStandUnder } from './PlaceRow';
 
 const OFFERED = 3;
@@ -40,7 +40,7 @@ export function StandChoice({ place, standId, onChange }: Props) {
         onChange={onChange}
         options={offered.map((stand) => ({
           value: stand.id,
-          label: `Stand ${stand.number}`,
+          label: `Stand ${standName(stand)}`,
           detail: dotted(formatArea(stand.areaHa), stand === under && 'the note lies here'),
         }))}
       />

@@ -5,7 +5,7 @@ import { isArea } from '@tallmo/domain/notes/place';
 import type { Feature } from 'geojson';
 import { useCallback } from 'react';
 import { choose } from '@/components/kit/dialog';
-import { planView$ } from '@/stores/plan';
+import { planView$, standName } from '@/stores/plan';
 
 const MAX_NOTES = 4;
 
@@ -28,7 +28,7 @@ export function useNotePress() {
         standAt(point, view.list('stand'), (id) => view.boundary(id));
       if (stand) {
         const value = () => navigate('Stand', { standId: stand.id });
-        choices.push({ label: `Stand ${stand.number}`, value });
+        choices.push({ label: `Stand ${standName(stand)}`, value });
       }
       if (choices.length < 2) return choices[0]?.value();
       (await choose({ title: 'Which one?', choices }))?.();

@@ -3,6 +3,7 @@ import { faSliders } from '@fortawesome/free-solid-svg-icons/faSliders';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useNavigation } from '@react-navigation/native';
 import { formatArea } from '@tallmo/domain/figures';
+import { projected } from '@tallmo/domain/growth';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { grouped } from '@tallmo/domain/values';
 import { useMemo } from 'react';
@@ -36,6 +37,11 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
   const areaHa = useMemo(() => shown.reduce((sum, stand) => sum + stand.areaHa, 0), [shown]);
   const count =
     (shown.length < total ? `${grouped(shown.length)} of ` : '') + formatCount(total, 'stand');
+  // A card says so itself.
+  const anyProjected = useMemo(
+    () => wide && shown.some((stand) => projected(stand, facts.season) !== stand),
+    [wide, shown, facts.season],
+  );
   const scrollKey = JSON.stringify(query);
   const open = ({ id }: Stand) => navigation.navigate('Stand', { standId: id });
 
@@ -69,7 +75,11 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
   return (
     <Page
       title={besideMap && plan ? plan.name : 'Stands'}
-      subtitle={total > 0 ? dotted(count, formatArea(areaHa)) : plan?.name}
+      subtitle={
+        total > 0
+          ? dotted(count, formatArea(areaHa), anyProjected && 'projected to today')
+          : plan?.name
+      }
       compact={besideMap}
       scroll={false}
       fullWidth={wide}

@@ -1,5 +1,6 @@
 import { faChevronRight } from '@fortawesome/free-solid-svg-icons/faChevronRight';
 import { formatArea, formatQuantity } from '@tallmo/domain/figures';
+import { asShown } from '@tallmo/domain/growth';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { StyleSheet } from 'react-native';
 import { Card } from '@/components/kit/Card';
@@ -25,7 +26,8 @@ interface Props {
 const unbroken = (quantity: string) => quantity.replace(' ', '\u00a0');
 
 export function StandCard({ stand, facts, onPress }: Props) {
-  const { ageYears, volumeM3Ha } = stand;
+  const today = asShown(stand, facts.season);
+  const { ageYears, volumeM3Ha } = today;
   const operation = nextOperationText(stand, facts);
   const badges = badgesOf(stand.id, facts);
   return (
@@ -34,7 +36,7 @@ export function StandCard({ stand, facts, onPress }: Props) {
         <Stack gap="xs">
           <Stack row>
             <Text variant="heading" style={styles.fill}>
-              Stand {stand.number}
+              Stand {facts.nameOf(stand)}
             </Text>
             <Text variant="label">{formatArea(stand.areaHa)}</Text>
             <Icon icon={faChevronRight} size="xs" tone="muted" />
@@ -48,6 +50,7 @@ export function StandCard({ stand, facts, onPress }: Props) {
                 speciesText(stand),
                 ageYears !== null && unbroken(formatQuantity(ageYears, 'years')),
                 volumeM3Ha !== null && unbroken(formatQuantity(volumeM3Ha, 'm³/ha')),
+                today !== stand && 'projected',
               )}
             </Text>
           </Stack>

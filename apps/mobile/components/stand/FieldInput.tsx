@@ -1,4 +1,5 @@
 import { isFigure, type Field } from '@tallmo/domain/records/field';
+import { tidyCode } from '@tallmo/domain/standEdits';
 import { CardLine } from '@/components/kit/Card';
 import { NumberField } from '@/components/kit/NumberField';
 import { optionsOf, Select } from '@/components/kit/Select';
@@ -34,6 +35,7 @@ export function FieldInput({ field, ...input }: Props) {
           {...input}
           label={label}
           placeholder={placeholder}
+          hint={field.meanings?.[tidyCode(input.value) ?? '']}
           autoCapitalize="characters"
           autoCorrect={false}
         />

@@ -13,6 +13,8 @@ import type { StandDraft } from './standDraft';
 
 const STEP = 5;
 
+const isShare = (share: number) => Number.isInteger(share) && share >= 0 && share <= 100;
+
 type SpeciesDraft = Pick<StandDraft, 'species' | 'noTrees'>;
 
 interface Props extends SpeciesDraft {
@@ -40,6 +42,7 @@ export function SpeciesEditor({ species: mix, noTrees, error, onChange }: Props)
             step={STEP}
             max={100}
             value={mix[species]}
+            error={isShare(mix[species]) ? undefined : 'Use a whole number from 0 to 100'}
             onChange={(share) => onChange({ species: { ...mix, [species]: share } })}
           />
         ))}
@@ -70,7 +73,7 @@ function Remainder({ mix, onChange }: { mix: SpeciesMix; onChange(mix: SpeciesMi
       />
     );
   });
-  if (chips.length === 0) return null;
+  if (chips.length === 0 || !Object.values(mix).every(isShare)) return null;
   return (
     <>
       <Text variant="value" tone="muted">

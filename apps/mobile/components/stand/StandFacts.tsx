@@ -1,16 +1,32 @@
-import { formatArea, formatMix, formatVolume } from '@tallmo/domain/figures';
-import { filledFields, type Stand } from '@tallmo/domain/records/stand';
+import { formatArea, formatVolume } from '@tallmo/domain/figures';
+import { asShown, projected } from '@tallmo/domain/growth';
+import {
+  filledFields,
+  PROMINENT_FIELDS,
+  standKind,
+  type PlainField,
+  type Stand,
+} from '@tallmo/domain/records/stand';
 import { volumeOf } from '@tallmo/domain/reports/totals';
-import { fieldLabel, valueWords } from '@tallmo/domain/wording/fields';
+import { mixWords } from '@tallmo/domain/standClasses';
+import { measuredWords, valueWords } from '@tallmo/domain/wording/fields';
 import { Card, CardLine } from '@/components/kit/Card';
 import { Figures } from '@/components/kit/Figures';
+import { Fold } from '@/components/kit/Fold';
+import { Row } from '@/components/kit/Row';
 import { SpeciesBar } from '@/components/kit/SpeciesBar';
 import { Text } from '@/components/kit/Text';
+import { dotted } from '@/helpers/format';
 
-export function StandFigures({ stand }: { stand: Stand }) {
-  const figure = (field: keyof Stand) => ({
-    label: fieldLabel('stand', field),
-    value: valueWords('stand', field, stand),
+const { fields } = standKind;
+
+export function StandFigures({ stand: measured }: { stand: Stand }) {
+  const stand = projected(measured);
+  const shown = asShown(measured);
+  const figure = (name: PlainField) => ({
+    label: fields[name].label,
+    value: valueWords('stand', name, { [name]: shown[name] }),
+    detail: fields[name].meanings?.[stand[name] ?? ''],
   });
   return (
     <Card rows>
@@ -18,27 +34,46 @@ export function StandFigures({ stand }: { stand: Stand }) {
         <Figures
           figures={[
             { label: 'Area', value: formatArea(stand.areaHa) },
-            figure('ageYears'),
-            figure('volumeM3Ha'),
-            figure('siteIndex'),
-            figure('heightM'),
+            ...PROMINENT_FIELDS.filter((name) => !fields[name].meanings).map(figure),
             { label: 'Total volume', value: formatVolume(volumeOf(stand)) },
           ]}
         />
+        {stand !== measured && (
+          <Text variant="caption" tone="muted" centered>
+            {`Projected to today. ${measuredWords(measured, stand)}.`}
+          </Text>
+        )}
       </CardLine>
       <CardLine>
-        <Figures
-          figures={(['devClass', 'goalClass', ...filledFields(stand)] as const).map(figure)}
-        />
+        <Figures figures={PROMINENT_FIELDS.filter((name) => fields[name].meanings).map(figure)} />
       </CardLine>
     </Card>
   );
 }
 
-export function StandSpecies({ stand: { species } }: { stand: Stand }) {
+export function StandSpecies({ stand }: { stand: Stand }) {
   return (
     <Card title="Species">
-      {species ? <SpeciesBar mix={species} /> : <Text variant="label">{formatMix(species)}</Text>}
+      {stand.species ? (
+        <SpeciesBar mix={stand.species} />
+      ) : (
+        <Text variant="label">{mixWords(stand)}</Text>
+      )}
     </Card>
+  );
+}
+
+export function MoreFacts({ stand }: { stand: Stand }) {
+  const filled = filledFields(stand);
+  if (filled.length === 0) return null;
+  return (
+    <Fold
+      label="More about the stand"
+      summary={dotted(...filled.map((name) => fields[name].label))}
+    >
+      {filled.map((name) => (
+        <Row key={name} label={fields[name].label} value={valueWords('stand', name, stand)} />
+      ))}
+    </Fold>
   );
 }

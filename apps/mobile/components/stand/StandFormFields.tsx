@@ -1,21 +1,54 @@
+import { formatQuantity, parseTypedNumber } from '@tallmo/domain/figures';
+import { asShown, DATED_FIGURES, projected } from '@tallmo/domain/growth';
 import { isFigure } from '@tallmo/domain/records/field';
 import {
-  PLAIN_FIELDS,
+  FOLDED_FIELDS,
   PROMINENT_FIELDS,
   standKind,
   type PlainField,
+  type Stand,
 } from '@tallmo/domain/records/stand';
+import { tidyCode } from '@tallmo/domain/standEdits';
+import { valueWords } from '@tallmo/domain/wording/fields';
 import { useMemo } from 'react';
 import { Card, CardLine } from '@/components/kit/Card';
+import { DateField } from '@/components/kit/DateField';
+import { Fold } from '@/components/kit/Fold';
 import { TextField } from '@/components/kit/TextField';
+import { dotted, isoDay } from '@/helpers/format';
 import type { RecordForm } from '@/stores/drafts';
 import { useRecords } from '@/stores/plan';
 import { FieldInput } from './FieldInput';
 import type { Reading } from './readDraft';
 import { SpeciesEditor } from './SpeciesEditor';
-import type { StandDraft } from './standDraft';
+import { standDraftOf, type StandDraft } from './standDraft';
 
 const { fields } = standKind;
+
+export const DATE_MEASURED = 'Date measured';
+
+const storedWords = (stand: Stand) =>
+  `Of the stored age, ${valueWords('stand', 'ageYears', stand)}, and volume, ${valueWords('stand', 'volumeM3Ha', stand)}.`;
+
+/** Says which figures are projected, and what a new growth does to the volume. */
+function growthHints(stand: Stand, draft: StandDraft, untouched: StandDraft) {
+  const hints: Partial<Record<PlainField, string>> = {};
+  const today = projected(stand, draft.season);
+  for (const name of DATED_FIGURES) {
+    if (today[name] !== stand[name] && draft[name] === untouched[name]) {
+      hints[name] = `Projected from ${formatQuantity(stand[name])}`;
+    }
+  }
+  const growth = parseTypedNumber(draft.growthM3Ha);
+  if (!growth.ok || draft.growthM3Ha === untouched.growthM3Ha) return hints;
+  if (draft.volumeM3Ha !== untouched.volumeM3Ha || draft.measuredOn) return hints;
+  const { volumeM3Ha } = asShown({ ...stand, growthM3Ha: growth.value });
+  hints.growthM3Ha =
+    stand.volumeSeason === null
+      ? 'Needs the date measured'
+      : `Gives ${formatQuantity(volumeM3Ha, 'm³/ha')} today`;
+  return hints;
+}
 
 interface Props {
   form: RecordForm<'stand', StandDraft>;
@@ -25,19 +58,25 @@ interface Props {
 export function StandFormFields({ form: { draft, change, initial, ref }, errors }: Props) {
   const stands = useRecords('stand');
   const number = draft.number.trim();
+  const lot = tidyCode(draft.lot);
   const isTaken = useMemo(
-    () => stands.some((stand) => stand.number === number && stand.id !== ref.id),
-    [stands, number, ref.id],
+    () =>
+      stands.some((stand) => stand.number === number && stand.lot === lot && stand.id !== ref.id),
+    [stands, number, lot, ref.id],
   );
-  const bind = (field: Exclude<keyof StandDraft, 'species' | 'noTrees'>) => ({
+  const bind = (field: PlainField | 'number' | 'comment') => ({
     value: draft[field],
     error: errors[field],
     onChange: (value: string) => change({ [field]: value }),
   });
+  const untouched = standDraftOf(initial, draft.season);
+  const hints = initial ? growthHints(initial, draft, untouched) : {};
   const inputOf = (name: PlainField) => (
-    <FieldInput key={name} field={fields[name]} {...bind(name)} />
+    <FieldInput key={name} field={fields[name]} hint={hints[name]} {...bind(name)} />
   );
   const figures = PROMINENT_FIELDS.filter((name) => isFigure(fields[name]));
+  const volumeWith = (noTrees?: boolean) =>
+    noTrees !== undefined && { volumeM3Ha: noTrees ? '0' : untouched.volumeM3Ha };
   const numberField = (
     <TextField
       {...bind('number')}
@@ -54,7 +93,7 @@ export function StandFormFields({ form: { draft, change, initial, ref }, errors 
         species={draft.species}
         noTrees={draft.noTrees}
         error={errors.species}
-        onChange={change}
+        onChange={(patch) => change({ ...patch, ...volumeWith(patch.noTrees) })}
       />
       <Card rows>{figures.map(inputOf)}</Card>
       <Card>
@@ -66,9 +105,31 @@ export function StandFormFields({ form: { draft, change, initial, ref }, errors 
         />
       </Card>
       <Card rows>
-        {PLAIN_FIELDS.filter((name) => !figures.includes(name)).map(inputOf)}
+        {PROMINENT_FIELDS.filter((name) => !figures.includes(name)).map(inputOf)}
         {initial && <CardLine>{numberField}</CardLine>}
       </Card>
+      <Fold
+        label="More fields"
+        summary={dotted(DATE_MEASURED, ...FOLDED_FIELDS.map((name) => fields[name].label))}
+        needed={!!errors.ageSeason || FOLDED_FIELDS.some((name) => errors[name])}
+      >
+        <CardLine>
+          <DateField
+            optional
+            label={DATE_MEASURED}
+            hint={
+              initial && DATED_FIGURES.every((name) => draft[name] === untouched[name])
+                ? storedWords(initial)
+                : 'Of the age or volume that you type. Left empty, it is today.'
+            }
+            max={isoDay()}
+            value={draft.measuredOn}
+            error={errors.ageSeason}
+            onChange={(measuredOn) => change({ measuredOn })}
+          />
+        </CardLine>
+        {FOLDED_FIELDS.map(inputOf)}
+      </Fold>
     </>
   );
 }

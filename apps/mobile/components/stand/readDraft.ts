@@ -3,7 +3,9 @@ import { checkField, type Checked } from '@tallmo/domain/records/checkPayload';
 import { isFigure, type Field } from '@tallmo/domain/records/field';
 import type { Entity, Fields, Values } from '@tallmo/domain/records/kinds';
 import { tidyCode } from '@tallmo/domain/standEdits';
+import { day } from '@tallmo/domain/values';
 import { dequal } from 'dequal';
+import { isoDay } from '@/helpers/format';
 
 /** What a form's controls hold, by field, each parsed but not yet held to the record's rules. */
 export type Typed<E extends Entity> = { [Field in keyof Fields<E>]?: Checked<unknown> };
@@ -25,6 +27,14 @@ export const textOf = (value: number | string | null | undefined) =>
 
 export const parseText = (described: Field, text: string) =>
   isFigure(described) ? parseTypedNumber(text) : asIs(tidyCode(text));
+
+export function pastDay(typed: string | null): Checked<unknown> {
+  if (!typed) return { ok: false, message: 'Date is required' };
+  if (typed > isoDay()) return { ok: false, message: "Date can't be in the future" };
+  return day.safeParse(typed).success
+    ? asIs(typed)
+    : { ok: false, message: "Date can't be before 1900" };
+}
 
 /** Checks the fields that differ from `untouched`. The others are never sent. */
 export function readDraft<E extends Entity>(entity: E, typed: Typed<E>, untouched?: Typed<E>) {

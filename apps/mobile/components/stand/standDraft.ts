@@ -1,3 +1,4 @@
+import { asShown, DATED_FIGURES, measuredIn, seasonOf, withSeasons } from '@tallmo/domain/growth';
 import { recordOf } from '@tallmo/domain/lists';
 import {
   PLAIN_FIELDS,
@@ -5,29 +6,62 @@ import {
   type PlainField,
   type StandFields,
 } from '@tallmo/domain/records/stand';
-import { mixOf, type SpeciesMix } from '@tallmo/domain/species';
-import { asIs, parseText, readDraft, textOf, type Typed } from './readDraft';
+import { mixOf, mixTotal, type SpeciesMix } from '@tallmo/domain/species';
+import { speciesClassOf } from '@tallmo/domain/standClasses';
+import { asIs, parseText, pastDay, readDraft, textOf, type Reading, type Typed } from './readDraft';
 
 export interface StandDraft extends Record<PlainField | 'number' | 'comment', string> {
   /** Kept while `noTrees` is on, so that turning it off again loses nothing. */
   species: SpeciesMix;
   noTrees: boolean;
+  /** The season whose age and volume the form showed. A draft may be resumed in a later one. */
+  season: number;
+  measuredOn: string | null;
 }
 
-export const standDraftOf = (stand: Partial<StandFields> = {}): StandDraft => ({
-  ...recordOf(PLAIN_FIELDS, (name) => textOf(stand[name] ?? standKind.defaults[name])),
-  number: stand.number ?? '',
-  species: stand.species ?? mixOf(() => 0),
-  noTrees: !stand.species,
-  comment: stand.comment ?? '',
-});
+export function standDraftOf(given: Partial<StandFields> = {}, season = seasonOf()): StandDraft {
+  const stand = asShown({ ...standKind.defaults, ...given } as StandFields, season);
+  return {
+    ...recordOf(PLAIN_FIELDS, (name) => textOf(stand[name])),
+    number: given.number ?? '',
+    species: stand.species ?? mixOf(() => 0),
+    noTrees: speciesClassOf(stand) === 'bare',
+    comment: given.comment ?? '',
+    season,
+    measuredOn: null,
+  };
+}
 
-const typedIn = (draft: StandDraft): Typed<'stand'> => ({
+/** A stand that has no mix may go on having none. */
+const typedIn = (draft: StandDraft, hadMix: boolean): Typed<'stand'> => ({
   ...recordOf(PLAIN_FIELDS, (name) => parseText(standKind.fields[name], draft[name])),
   number: asIs(draft.number.trim()),
-  species: asIs(draft.noTrees ? null : draft.species),
+  species: asIs(draft.noTrees || (!hadMix && mixTotal(draft.species) === 0) ? null : draft.species),
   comment: asIs(draft.comment.trim()),
 });
 
-export const readStand = ({ draft, initial }: { draft: StandDraft; initial?: StandFields }) =>
-  readDraft('stand', typedIn(draft), initial && typedIn(standDraftOf(initial)));
+/** A projected figure that is left alone is not sent, so its growth is never counted twice. */
+export function readStand({
+  draft,
+  initial,
+}: {
+  draft: StandDraft;
+  initial?: StandFields;
+}): Reading<'stand'> {
+  const hadMix = !!initial?.species;
+  const untouched = initial && typedIn(standDraftOf(initial, draft.season), hadMix);
+  const { fields, errors } = readDraft('stand', typedIn(draft, hadMix), untouched);
+  const { measuredOn } = draft;
+  if (!measuredOn) return { fields: withSeasons(fields), errors };
+
+  const date = pastDay(measuredOn);
+  if (!date.ok) return { fields, errors: { ...errors, ageSeason: date.message } };
+  const season = seasonOf(measuredOn);
+  const datesStored = initial && !DATED_FIGURES.some((figure) => figure in fields);
+  return {
+    fields: datesStored
+      ? { ...fields, ...measuredIn(initial, season) }
+      : withSeasons(fields, season),
+    errors,
+  };
+}

@@ -1,8 +1,11 @@
 import { formatNumber, UNKNOWN } from '@tallmo/domain/figures';
+import { ageIn, volumeIn } from '@tallmo/domain/growth';
 import { recordOf } from '@tallmo/domain/lists';
-import { proposalWords } from '@tallmo/domain/proposals';
+import { isOverdue, proposalWords } from '@tallmo/domain/proposals';
 import { isFigure } from '@tallmo/domain/records/field';
 import {
+  isForest,
+  LAND_CLASS_LABELS,
   PLAIN_FIELDS,
   PROMINENT_FIELDS,
   standKind,
@@ -14,7 +17,7 @@ import { mixWords, SPECIES_CLASS_LABELS } from '@tallmo/domain/standClasses';
 import { cellWords } from '@tallmo/domain/wording/fields';
 import type { StandFacts } from './standQuery';
 
-type Proposals = Pick<StandFacts, 'proposed'>;
+type Facts = Pick<StandFacts, 'proposed' | 'season' | 'nameOf'>;
 
 export interface Column {
   label: string;
@@ -22,41 +25,48 @@ export interface Column {
   head?: string;
   unit?: string;
   numeric?: boolean;
-  text: (stand: Stand, facts: Proposals) => string;
+  text: (stand: Stand, facts: Facts) => string;
   /** What it sorts by. Null is unknown. */
-  rank: (stand: Stand, facts: Proposals, place: number) => number | string | null;
+  rank: (stand: Stand, facts: Facts, place: number) => number | string | null;
 }
+
+const PROJECTED: Partial<Record<PlainField, typeof ageIn>> = {
+  ageYears: ageIn,
+  volumeM3Ha: volumeIn,
+};
 
 function columnOf(name: PlainField): Column {
   const described = standKind.fields[name];
   const { label, shortLabel, unit } = described;
+  const valueIn = PROJECTED[name] ?? ((stand: Stand) => stand[name]);
   return {
     label,
     head: shortLabel,
     unit,
     numeric: isFigure(described),
-    text: (stand) => cellWords(described, stand[name]),
-    rank: (stand) => (stand[name] === '' ? null : stand[name]),
+    text: (stand, { season }) => cellWords(described, valueIn(stand, season)),
+    rank: (stand, { season }) => (stand[name] === '' ? null : valueIn(stand, season)),
   };
 }
 
 export function speciesText(stand: Stand): string {
   const { species } = stand;
+  if (!isForest(stand)) return LAND_CLASS_LABELS[stand.landClass];
   if (!species) return mixWords(stand);
   const main = mainSpecies(species);
   return `${SPECIES_CLASS_LABELS[main]} ${species[main]} %`;
 }
 
-export function nextOperationText({ id }: Stand, { proposed }: Proposals): string | undefined {
+export function nextOperationText({ id }: Stand, { proposed }: Facts): string | undefined {
   const next = proposed.get(id)?.[0];
-  return next && proposalWords(next);
+  return next && (isOverdue(next) ? `${proposalWords(next)}, overdue` : proposalWords(next));
 }
 
 const columns = {
   number: {
     label: 'Number',
     head: 'Stand',
-    text: ({ number }) => number,
+    text: (stand, { nameOf }) => nameOf(stand),
     rank: (_stand, _facts, place) => place,
   },
   area: {
@@ -102,11 +112,7 @@ export interface StandSort {
 }
 
 /** Takes the stands in number order, which ties keep. Unknown values go last either way. */
-export function sortStands(
-  stands: readonly Stand[],
-  { by, descending }: StandSort,
-  facts: Proposals,
-) {
+export function sortStands(stands: readonly Stand[], { by, descending }: StandSort, facts: Facts) {
   if (by === 'number' && !descending) return stands;
   const known: { stand: Stand; rank: number | string }[] = [];
   const unknown: Stand[] = [];

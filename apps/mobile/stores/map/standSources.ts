@@ -1,10 +1,12 @@
-import type { Stand } from '@tallmo/domain/records/stand';
+import { ageIn, seasonOf } from '@tallmo/domain/growth';
+import { isForest, type Stand } from '@tallmo/domain/records/stand';
 import {
   ageClassOf,
   proposalClassOf,
   siteClassOf,
   speciesClassOf,
 } from '@tallmo/domain/standClasses';
+import { namerFor } from '@tallmo/domain/standOrder';
 import { onWholePulls, standFeatures, type PlanView, type ViewChange } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { useDeferredValue, useEffect, useState } from 'react';
@@ -29,25 +31,32 @@ export interface StandSources {
   classes: Record<ColoredTheme, Set<string>>;
 }
 
-const lookOf = (view: PlanView, stand: Stand) => ({
-  id: stand.id,
-  number: stand.number,
-  species: speciesClassOf(stand),
-  age: ageClassOf(stand.ageYears),
-  proposal: proposalClassOf(view.ofStand('operation', stand.id)),
-  site: siteClassOf(stand.siteIndex),
-});
-
-const numberOf = ({ id, number, areaHa, labelPoint }: Stand) => ({
-  type: 'Feature',
-  properties: { id, number, areaHa },
-  geometry: { type: 'Point', coordinates: labelPoint },
-});
+function lookOf(view: PlanView, stand: Stand, season: number) {
+  const inForest = (key: string) => (isForest(stand) ? key : 'otherLand');
+  return {
+    id: stand.id,
+    number: namerFor(view.list('stand'))(stand),
+    species: inForest(speciesClassOf(stand)),
+    age: inForest(ageClassOf(ageIn(stand, season))),
+    proposal: proposalClassOf(view.ofStand('operation', stand.id)),
+    site: inForest(siteClassOf(stand.siteIndex)),
+    goal: inForest(stand.goalClass ?? 'none'),
+  };
+}
 
 function followStands(view: PlanView, publish: (sources: StandSources) => void) {
   let looks = new Map<string, ReturnType<typeof lookOf> | undefined>();
   let operations = view.list('operation');
   const edited = new Set<string>();
+  /** What the look of every stand depends on. */
+  const basisNow = () => ({ season: seasonOf(), namer: namerFor(view.list('stand')) });
+  let basis = basisNow();
+
+  const numberOf = ({ id, areaHa, labelPoint }: Stand) => ({
+    type: 'Feature',
+    properties: { id, number: looks.get(id)?.number, areaHa },
+    geometry: { type: 'Point', coordinates: labelPoint },
+  });
 
   const sourceOf = (stands: readonly Stand[]): StandSource => ({
     areas: standFeatures(view, stands, ({ id }) => looks.get(id) ?? {}),
@@ -56,7 +65,10 @@ function followStands(view: PlanView, publish: (sources: StandSources) => void) 
 
   function settle() {
     edited.clear();
-    looks = new Map(view.list('stand').map((stand) => [stand.id, lookOf(view, stand)]));
+    basis = basisNow();
+    looks = new Map(
+      view.list('stand').map((stand) => [stand.id, lookOf(view, stand, basis.season)]),
+    );
     return sourceOf(view.list('stand'));
   }
 
@@ -84,13 +96,14 @@ function followStands(view: PlanView, publish: (sources: StandSources) => void) 
     const redrawn = changes.flatMap(({ reshaped }) => reshaped);
     for (const id of touchedBy(changes)) {
       const stand = view.get('stand', id);
-      const look = stand && lookOf(view, stand);
+      const look = stand && lookOf(view, stand, basis.season);
       if (!dequal(look, looks.get(id))) redrawn.push(id);
       looks.set(id, look);
     }
-    if (redrawn.length === 0) return;
+    const outdated = !dequal(basis, basisNow());
+    if (redrawn.length === 0 && !outdated) return;
     for (const id of redrawn) edited.add(id);
-    if (edited.size > MAX_EDITED) settled = settle();
+    if (outdated || edited.size > MAX_EDITED) settled = settle();
     send();
   });
 }

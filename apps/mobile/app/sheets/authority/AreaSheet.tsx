@@ -20,7 +20,7 @@ import { useAction } from '@/components/kit/useAction';
 import { attributions } from '@/helpers/authorityWords';
 import { formatDate } from '@/helpers/format';
 import { useAreas, useCatalogue } from '@/stores/authority';
-import { useFromPlan } from '@/stores/plan';
+import { standName, useFromPlan } from '@/stores/plan';
 
 /** The authority's areas at one place. Several can lie on top of each other. */
 export function AreaSheet({ route, navigation }: ScreenProps<'AuthorityArea'>) {
@@ -44,7 +44,7 @@ export function AreaSheet({ route, navigation }: ScreenProps<'AuthorityArea'>) {
         stand && (
           <Button
             icon={faTree}
-            label={`Open stand ${stand.number}`}
+            label={`Open stand ${standName(stand)}`}
             onPress={() => navigation.replace('Stand', { standId: stand.id })}
           />
         )

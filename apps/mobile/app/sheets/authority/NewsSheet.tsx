@@ -16,7 +16,7 @@ import { Sheet } from '@/components/kit/Sheet';
 import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { planLayers, useFromLayers, useProtection } from '@/stores/authority';
-import { useRecord, useStandRecords } from '@/stores/plan';
+import { standName, useRecord, useStandRecords } from '@/stores/plan';
 
 /** The stands that a layer has come to cover since they were last checked. */
 export function NewsSheet({ navigation }: ScreenProps<'AuthorityNews'>) {
@@ -61,7 +61,7 @@ function NewsCard({ standId, layerId }: NewOverlap) {
     <Card rows>
       <Row
         leading={<HatchSwatch pattern={overlap.layer.pattern} />}
-        label={`Stand ${stand.number}`}
+        label={`Stand ${standName(stand)}`}
         detail={overlapWords(overlap)}
         onPress={() => navigation.navigate('Stand', { standId })}
       >

@@ -15,7 +15,7 @@ import { showStand } from '@/components/map/showOnMap';
 import { attributions, overlapDetail, whyUnchecked } from '@/helpers/authorityWords';
 import { formatDate } from '@/helpers/format';
 import { planLayers, useCatalogue, useLayerStates, useProtection } from '@/stores/authority';
-import { useRecord } from '@/stores/plan';
+import { standName, useRecord } from '@/stores/plan';
 
 const TITLE = 'Authority layers';
 
@@ -41,7 +41,7 @@ export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtect
   return (
     <Sheet
       title={TITLE}
-      subtitle={`Stand ${stand.number}`}
+      subtitle={`Stand ${standName(stand)}`}
       footer={<Button kind="secondary" icon={faMap} label="Show on map" onPress={showOnMap.run} />}
     >
       {overlaps.map((overlap) => (

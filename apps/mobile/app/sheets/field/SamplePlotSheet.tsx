@@ -17,7 +17,7 @@ import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { RecordGone } from '@/components/stand/RecordGone';
 import { dotted, formatDay } from '@/helpers/format';
 import { useRecordForm, type RecordForm } from '@/stores/drafts';
-import { useMayWrite, useRecord } from '@/stores/plan';
+import { standName, useMayWrite, useRecord } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
 
 const TITLE = 'Sample plot';
@@ -27,7 +27,7 @@ export function SamplePlotSheet({ route: { params } }: ScreenProps<'SamplePlot'>
   const stand = useRecord('stand', params.plotId === undefined ? params.standId : plot?.standId);
   const nameOf = useNameOf();
   const subtitle = dotted(
-    stand && `Stand ${stand.number}`,
+    stand && `Stand ${standName(stand)}`,
     plot && nameOf(plot.createdBy),
     plot && formatDay(plot.createdAt),
   );

@@ -1,3 +1,4 @@
+import { COUNTIES } from '@tallmo/domain/fellingRules';
 import { checkField } from '@tallmo/domain/records/checkPayload';
 import { planKind } from '@tallmo/domain/records/plan';
 import { useState } from 'react';
@@ -6,6 +7,7 @@ import { Card } from '@/components/kit/Card';
 import { showPlans, type ScreenProps } from '@/components/kit/navigation';
 import { Notice } from '@/components/kit/Notice';
 import { ErrorState } from '@/components/kit/ScreenStates';
+import { Select } from '@/components/kit/Select';
 import { Sheet } from '@/components/kit/Sheet';
 import { TextField } from '@/components/kit/TextField';
 import { toast } from '@/components/kit/toast';
@@ -15,12 +17,13 @@ import { DeletePlanRow } from '@/components/plans/DeletePlanRow';
 import { useRecordForm, type RecordForm } from '@/stores/drafts';
 import { markPlanRecent } from '@/stores/place';
 
-type Draft = Record<'name' | 'municipality', string>;
+type Draft = Record<'name' | 'municipality' | 'county', string>;
 
 export function PlanFormSheet({ route }: ScreenProps<'PlanForm'>) {
   const form = useRecordForm({ entity: 'plan', id: route.params.planId }, (plan) => ({
     name: plan?.name ?? '',
     municipality: plan?.municipality ?? '',
+    county: plan?.county ?? '',
   }));
   if (form === 'opening') return null;
   if (form !== 'gone') return <PlanForm form={form} />;
@@ -48,7 +51,7 @@ function PlanForm({ form }: { form: RecordForm<'plan', Draft> }) {
   const save = useAction(async () => {
     setTried(true);
     if (errorOf('name') || errorOf('municipality')) return;
-    await form.save(draft);
+    await form.save({ ...draft, county: draft.county || null });
     markPlanRecent(form.ref.id);
     toast(initial ? 'Saved' : 'Plan created');
     leave();
@@ -72,6 +75,16 @@ function PlanForm({ form }: { form: RecordForm<'plan', Draft> }) {
       <Card>
         <TextField {...field('name')} autoFocus={!initial} />
         <TextField {...field('municipality')} autoCapitalize="words" placeholder="Optional" />
+        <Select
+          label={planKind.fields.county.label}
+          hint="In Sweden, it sets the lowest age for a final felling."
+          options={[...new Set(['', ...COUNTIES, draft.county])].map((value) => ({
+            value,
+            label: value || 'Not set',
+          }))}
+          value={draft.county}
+          onChange={(county) => form.change({ county })}
+        />
       </Card>
       {!!failure && <Notice tone="danger" title={failure} />}
       {initial && (

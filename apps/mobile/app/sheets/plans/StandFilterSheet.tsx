@@ -1,7 +1,10 @@
 import { faArrowDownWideShort } from '@fortawesome/free-solid-svg-icons/faArrowDownWideShort';
+import { faCalendar } from '@fortawesome/free-solid-svg-icons/faCalendar';
 import { OPERATION_LABELS } from '@tallmo/domain/records/operation';
-import { GOAL_CLASSES } from '@tallmo/domain/records/stand';
+import { GOAL_CLASSES, standKind, type Stand } from '@tallmo/domain/records/stand';
 import { SPECIES_CLASS_LABELS } from '@tallmo/domain/standClasses';
+import { sortByNumber } from '@tallmo/domain/standOrder';
+import { cellWords } from '@tallmo/domain/wording/fields';
 import { Button } from '@/components/kit/Button';
 import { Card, CardLine } from '@/components/kit/Card';
 import { Chip } from '@/components/kit/Chip';
@@ -14,14 +17,30 @@ import { BADGES } from '@/components/register/StandBadges';
 import { formatCount } from '@/helpers/format';
 import { COLUMN_KEYS, COLUMNS } from '@/helpers/register/columns';
 import { isFiltering, NO_FILTER, type StandFilter } from '@/helpers/register/standQuery';
+import { useRecords } from '@/stores/plan';
 import { changeQuery, useRegister } from '@/stores/register';
 
 const SORTS = COLUMN_KEYS.map((value) => ({ value, label: COLUMNS[value].label }));
 const GOALS = GOAL_CLASSES.map((value) => ({ value, label: value }));
 
+/** The values that the plan's stands have. */
+function optionsIn<Name extends 'lot' | 'devClass' | 'landClass'>(
+  stands: readonly Stand[],
+  name: Name,
+) {
+  const values = [...new Set(stands.map((stand) => stand[name]))].filter(
+    (value) => !!value,
+  ) as NonNullable<Stand[Name]>[];
+  const sorted = sortByNumber(
+    values.map((value) => ({ value, number: cellWords(standKind.fields[name], value) })),
+  );
+  return sorted.map(({ value, number: label }) => ({ value, label }));
+}
+
 export function StandFilterSheet({ navigation }: ScreenProps<'StandFilter'>) {
   const { query, facts, shown } = useRegister();
   const { sort, filter } = query;
+  const stands = useRecords('stand');
   const unchecked = facts.overlapped === null;
   const bind = <Key extends keyof StandFilter>(key: Key) => ({
     value: filter[key],
@@ -64,14 +83,22 @@ export function StandFilterSheet({ navigation }: ScreenProps<'StandFilter'>) {
           onChange={(descending) => changeQuery({ sort: { ...sort, descending } })}
         />
       </Card>
+      <AnyOf title="Lot" options={optionsIn(stands, 'lot')} {...bind('lots')} />
       <AnyOf title="Main species" options={optionsOf(SPECIES_CLASS_LABELS)} {...bind('species')} />
       <AnyOf title="Goal class" options={GOALS} {...bind('goalClasses')} />
+      <AnyOf
+        title="Development class"
+        options={optionsIn(stands, 'devClass')}
+        {...bind('devClasses')}
+      />
+      <AnyOf title="Land class" options={optionsIn(stands, 'landClass')} {...bind('landClasses')} />
       <AnyOf
         title="Proposed operation"
         options={optionsOf(OPERATION_LABELS)}
         {...bind('operations')}
       />
       <Card rows title="Only stands with">
+        <SwitchRow icon={faCalendar} label="Overdue work" {...bind('overdue')} />
         <SwitchRow icon={BADGES.waiting.icon} label={BADGES.waiting.label} {...bind('unsent')} />
         <SwitchRow
           icon={BADGES.overlapped.icon}
@@ -98,6 +125,7 @@ function AnyOf<Value extends string>({
   value: chosen,
   onChange,
 }: AnyOfProps<Value>) {
+  if (options.length < 2 && chosen.length === 0) return null;
   const toggle = (value: Value) =>
     onChange(
       chosen.includes(value) ? chosen.filter((other) => other !== value) : [...chosen, value],

@@ -4,7 +4,7 @@ import { TextField } from '@/components/kit/TextField';
 import { asIs, readDraft } from '@/components/stand/readDraft';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { useRecordForm } from '@/stores/drafts';
-import { useRecord } from '@/stores/plan';
+import { standName, useRecord } from '@/stores/plan';
 
 const typedIn = ({ standId, text }: { standId: string; text: string }) => ({
   standId: asIs(standId),
@@ -24,7 +24,7 @@ export function CommentSheet({ route }: ScreenProps<'Comment'>) {
       deletable
       entity="comment"
       title={commentId ? 'Edit comment' : 'Add comment'}
-      subtitle={stand && `Stand ${stand.number}`}
+      subtitle={stand && `Stand ${standName(stand)}`}
       form={form}
       read={({ draft, initial }) =>
         readDraft('comment', typedIn(draft), initial && typedIn(initial))

@@ -5,7 +5,7 @@ import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { readStand, standDraftOf } from '@/components/stand/standDraft';
 import { StandFormFields } from '@/components/stand/StandFormFields';
 import { useRecordForm } from '@/stores/drafts';
-import { useRecord } from '@/stores/plan';
+import { standName, useRecord } from '@/stores/plan';
 
 export function EditStandSheet({ route }: ScreenProps<'EditStand'>) {
   const { standId, felled } = route.params;
@@ -17,7 +17,7 @@ export function EditStandSheet({ route }: ScreenProps<'EditStand'>) {
     <RecordFormSheet
       full
       entity="stand"
-      title={stand ? `Edit stand ${stand.number}` : 'Edit stand'}
+      title={stand ? `Edit stand ${standName(stand)}` : 'Edit stand'}
       form={form}
       read={readStand}
     >

@@ -15,7 +15,7 @@ import { OperationFormFields } from '@/components/stand/OperationFormFields';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { timingOf, useOperations } from '@/components/stand/useOperations';
 import { useRecordForm, type RecordForm } from '@/stores/drafts';
-import { useRecord } from '@/stores/plan';
+import { standName, useRecord } from '@/stores/plan';
 
 type Form = RecordForm<'operation', OperationDraft>;
 
@@ -48,7 +48,7 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
     const felled = isNewWork(saved) && draft.type === 'finalFelling' && draft.status === 'done';
     if (!felled || !stand || isBare(stand)) return;
     const update = await confirm({
-      title: `Is stand ${stand.number} bare land now?`,
+      title: `Is stand ${standName(stand)} bare land now?`,
       message: 'Its species, age, height and volume still describe the forest before the felling.',
       confirmLabel: 'Update the stand',
       cancelLabel: 'Not now',
@@ -62,7 +62,7 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
       deletable={status === undefined}
       entity="operation"
       title={titleOf(route.params)}
-      subtitle={stand && `Stand ${stand.number}`}
+      subtitle={stand && `Stand ${standName(stand)}`}
       form={form}
       read={readOperation}
       beforeSave={beforeSave}

@@ -16,7 +16,7 @@ import { HistoryCard, type HistoryItem } from '@/components/stand/HistoryCard';
 import { CHANGE_STATES } from '@/components/sync/changeStates';
 import { formatDateTime } from '@/helpers/format';
 import { useStandHistory } from '@/stores/history';
-import { useMayWrite, useRecord } from '@/stores/plan';
+import { standName, useMayWrite, useRecord } from '@/stores/plan';
 import { replica$ } from '@/stores/replica';
 
 const DEEDS = {
@@ -71,7 +71,7 @@ export function StandHistorySheet({ route }: ScreenProps<'StandHistory'>) {
     <Sheet
       scroll={false}
       title="History"
-      subtitle={stand && `Stand ${stand.number}`}
+      subtitle={stand && `Stand ${standName(stand)}`}
       toolbar={
         !!failure &&
         items.length > 0 && (

@@ -3,6 +3,7 @@ import { faClockRotateLeft } from '@fortawesome/free-solid-svg-icons/faClockRota
 import { faComment } from '@fortawesome/free-solid-svg-icons/faComment';
 import { faMapLocationDot } from '@fortawesome/free-solid-svg-icons/faMapLocationDot';
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
+import { isForest, LAND_CLASS_LABELS } from '@tallmo/domain/records/stand';
 import { ProtectionCard } from '@/components/authority/ProtectionCard';
 import { StandBoundaryRows } from '@/components/boundary/StandBoundaryRows';
 import { StandFieldActions } from '@/components/field/StandFieldActions';
@@ -18,11 +19,11 @@ import { showStand } from '@/components/map/showOnMap';
 import { OtherColumns } from '@/components/stand/OtherColumns';
 import { RecordGone } from '@/components/stand/RecordGone';
 import { StandComments } from '@/components/stand/StandComments';
-import { StandFigures, StandSpecies } from '@/components/stand/StandFacts';
+import { MoreFacts, StandFigures, StandSpecies } from '@/components/stand/StandFacts';
 import { StandNotices } from '@/components/stand/StandNotices';
 import { StandOperations } from '@/components/stand/StandOperations';
 import { dotted, formatCount, formatDay } from '@/helpers/format';
-import { useMayWrite, useRecord } from '@/stores/plan';
+import { standName, useMayWrite, useRecord } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
 
 export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Stand'>) {
@@ -42,7 +43,11 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
 
   const edit = { icon: faPen, label: 'Edit', onPress: () => navigate('EditStand', { standId }) };
   return (
-    <Sheet title={`Stand ${stand.number}`} action={mayEdit ? edit : undefined}>
+    <Sheet
+      title={`Stand ${standName(stand)}`}
+      subtitle={isForest(stand) ? undefined : LAND_CLASS_LABELS[stand.landClass]}
+      action={mayEdit ? edit : undefined}
+    >
       <StandNotices standId={standId} />
       <StandFigures stand={stand} />
       <ProtectionCard stand={stand} />
@@ -74,6 +79,7 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
       <StandOperations standId={standId} />
       <StandComments standId={standId} />
       <StandPlots stand={stand} />
+      <MoreFacts stand={stand} />
       <OtherColumns columns={stand.otherColumns} />
       <Card rows>
         <Row
