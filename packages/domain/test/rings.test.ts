@@ -107,6 +107,10 @@ describe('closing into an area', () => {
   test.each([
     ['crosses its first steps', '-5,0 100,0 100,100 0,100 0,-8'],
     ['goes on round the first corner', '0,10 0,0 100,0 100,100 0,100 0,10 0,0 15,0'],
+    ['passes a corner by 30 m and returns 2 m aside', '0,0 130,0 130,-2 100,-2 100,100 0,100'],
+    ['goes 300 m out and back', '0,0 400,0 400,-3 100,-3 100,100 0,100'],
+    ['goes 60 m in and back', '0,0 51,0 51,60 49,60 49,-1 52,0 100,0 100,100 0,100'],
+    ['goes round twice', '0,0 100,0 100,100 0,100 0,1 99,1 99,99 1,99'],
     ['weaves along its first steps', '0,0 100,0 100,100 0,100 0,1 10,-1 20,1 30,-1'],
   ])('repairs a walk that %s', (_, walk) => {
     expect(enclose(path(walk)).ok).toBe(false);
@@ -115,6 +119,7 @@ describe('closing into an area', () => {
   });
 
   test.each([
+    ['no more than a way out and back', '0,0 100,2 200,0 200,2 100,0 0,3'],
     ['equal loops', '0,0 100,100 100,0 0,100'],
     ['its start in the middle', '50,50 100,100 100,0 50,50 0,100 0,0 50,50'],
     ['a smaller loop at the start', '-30,-30 -30,0 100,0 100,100 0,100 0,-30'],

@@ -57,8 +57,8 @@ export function openRecorder(replica: Replica, show: (track: LiveTrack | null) =
       const count = unstored.length;
       if (recording) {
         const taken = takeFixes(recording, unstored);
-        const next = change(taken.recording);
-        if (next !== recording) await store(next, taken.added);
+        const { recording: next, added } = takeFixes(change(taken.recording), []);
+        if (next !== recording) await store(next, [...taken.added, ...added]);
       }
       unstored.splice(0, count);
     });
