@@ -1,4 +1,5 @@
 import { observable } from '@legendapp/state';
+import { files } from '@/services/files';
 import { errorMessage, signRequests } from '@/services/httpClient';
 import { logIn, onLateLogin, resumeLogin, type Session } from '@/services/signIn/login';
 import { deleteAccountOf, retireToken, revokeRetiredTokens } from '@/services/signIn/revocation';
@@ -28,6 +29,7 @@ async function adopt(session: Session | null) {
 async function forget() {
   setSession(null);
   await tokenVault.remove(SESSION_KEY);
+  await files.clearCopies();
 }
 
 /** Call once, at start. It never rejects, and a stored session needs no network. */

@@ -1,5 +1,5 @@
 import { act, screen, waitFor, within } from '@testing-library/react-native';
-import { Linking } from 'react-native';
+import { Linking, Platform } from 'react-native';
 import { onTrackFixes } from '@/services/location/trackUpdates';
 import { recordFixes } from '@/stores/field/track';
 import { access$ } from '@/stores/field/locationAccess';
@@ -7,7 +7,7 @@ import { toolTapped } from '@/stores/map/tools';
 import { replica } from '@/stores/replica';
 import squares from '../../../dev/data/true-squares.json';
 import { navigate, press, renderPlan, renderSheet, type } from './support/app';
-import { blankPhone, locationAt, phone, runTask } from './support/location';
+import { blankPhone, gpsFinds, locationAt, phone, runTask } from './support/location';
 import { feedEntry, RECORDS, standId, USERS } from './support/northLot';
 
 onTrackFixes(recordFixes);
@@ -98,6 +98,25 @@ test('a track runs the background task only while it records, and is saved as an
   await press(/^Windfall/);
   expect(await screen.findByLabelText('Area: 1.00 ha')).toBeVisible();
   expect(queued()).toMatchObject([['track', { lengthM: expect.closeTo(400, 0) }]]);
+});
+
+test('a track that is started with Location off says so, and records once it is on', async () => {
+  phone.locationIsOn = false;
+  await renderPlan('Map');
+  await press('Track');
+  await press('Start');
+  const panel = within(await screen.findByLabelText('Current track'));
+  expect(panel.getByText('Location is off')).toBeVisible();
+  const system = jest.replaceProperty(Platform, 'OS', 'android');
+  await press('Location is off · Open settings');
+  system.restore();
+  expect(Linking.sendIntent).toHaveBeenCalledWith('android.settings.LOCATION_SOURCE_SETTINGS');
+
+  phone.locationIsOn = true;
+  await panel.findByText('Waiting for GPS');
+  await waitFor(() => expect(phone.gpsIsAsked).toBe(true));
+  for (const corner of HECTARE) await act(() => gpsFinds(locationAt(corner)));
+  expect(panel.getByText(/400 m$/)).toBeVisible();
 });
 
 test('Measure gives an area from three points, and takes a point back', async () => {

@@ -8,6 +8,7 @@ import { countUnsent, followSession, signOut } from '@/app/scopes';
 import { replica } from '@/stores/replica';
 import { session$ } from '@/stores/session';
 import { press, renderPlan, renderSheet } from './support/app';
+import { cached, cachedFiles } from './support/cache';
 import { feedEntry, PLAN_ID, RECORDS, standId, USERS } from './support/northLot';
 
 jest.mock('expo-image-picker', () => ({
@@ -21,11 +22,9 @@ jest.mock('expo-image-manipulator', () => require('./support/imageManipulator'))
 const picker: any = Picker;
 
 /** What a picker gives: a file in the cache. */
-function picked(width: number, height: number) {
-  const file = new File(Paths.cache, randomUUID());
-  file.write(JSON.stringify({ width, height }));
-  return { canceled: false, assets: [{ uri: file.uri }] };
-}
+const picked = (width: number, height: number) => ({
+  assets: [cached('ImagePicker', { width, height })],
+});
 
 const FOLDER = `${USERS.owner.id}/photos/${PLAN_ID}`;
 
@@ -111,7 +110,7 @@ test('a place that was handed over is not dropped without a question', async () 
   expect(await screen.findByText('Discard changes?')).toBeOnTheScreen();
 });
 
-test('with the camera denied, the gallery gives a photo, which outlives the cache', async () => {
+test('with the camera denied, the gallery gives a photo, and no copy stays in the cache', async () => {
   const photo = picked(3_000, 4_000);
   picker.requestCameraPermissionsAsync.mockResolvedValueOnce({ granted: false });
   picker.launchImageLibraryAsync.mockResolvedValueOnce(photo);
@@ -123,13 +122,14 @@ test('with the camera denied, the gallery gives a photo, which outlives the cach
   await press('Save');
   await waitFor(() => expect(replica().waiting()).toHaveLength(1));
 
-  for (const entry of Paths.cache.list()) entry.delete();
+  expect(cachedFiles().join()).not.toMatch(/Image(Picker|Manipulator)/);
+  const imported = cached('DocumentPicker', 'a plan');
   const [key] = replica().waiting()[0]!.values.photoKeys as string[];
   const kept = new File(Paths.document, `${FOLDER}/${key}.full.jpg`);
   expect(JSON.parse(await kept.text())).toEqual({ width: 1_200, height: 1_600 });
   expect(await countUnsent()).toBe(2);
   await act(signOut);
-  expect(kept.exists).toBe(true);
+  expect([kept.exists, imported.exists]).toEqual([true, false]);
 });
 
 test('the draft and the photo come back when the app is killed behind the camera', async () => {

@@ -92,6 +92,24 @@ test('batches are stored with no screen mounted, also after the system has kille
   expect(third.phone.updates).toBeDefined();
 });
 
+test('an hour with the screen off takes two jobs a minute, and loses no fix', async () => {
+  const { phone, track$ } = await startRecording();
+  const { gpsFinds, locationAt } = require('./support/location');
+  phone.screenIsOn = false;
+  for (let second = 0; second <= 3_600; second += 1) {
+    await gpsFinds(locationAt([15, 60 + second / 111_412], 5, START + second * 1_000));
+  }
+  expect(phone.jobs).toBe(120);
+  expect(track$.peek()?.points).toHaveLength(3_601);
+});
+
+test('a look at the app while Location is off leaves the track ready for its return', async () => {
+  const { phone, steerTrackGps } = await startRecording();
+  phone.locationIsOn = false;
+  await steerTrackGps();
+  expect(phone.gpsIsAsked).toBe(true);
+});
+
 test('a full disk is reported, and the points are stored once there is room', async () => {
   const app = await startRecording();
   diskFull = true;

@@ -27,7 +27,8 @@ const fix = (second: number, metresNorth: number, accM = 5): Fix => ({
 });
 
 /** A GPS's first few fixes wait until its scatter is known. */
-const settling = (metresNorth = 0) => [-6, -5, -4, -3, -2, -1].map((second) => fix(second, metresNorth));
+const settling = (metresNorth = 0) =>
+  [-6, -5, -4, -3, -2, -1].map((second) => fix(second, metresNorth));
 
 describe('a recording', () => {
   test.each(squares)('round a square is $perimeterM m to 0.01 % (%#)', ({ ring, perimeterM }) => {

@@ -7,7 +7,7 @@ import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { dotted } from '@/helpers/format';
-import { askForLocation, useAccess } from '@/stores/field/locationAccess';
+import { askForLocation, useAccess, useLocationOff } from '@/stores/field/locationAccess';
 import { useGps } from '@/stores/field/position';
 import { LocationOffLine } from './LocationOff';
 import { usePositionWords } from './usePositionWords';
@@ -16,6 +16,7 @@ import { usePositionWords } from './usePositionWords';
 export function HereButton({ onPlace }: { onPlace: (point: LonLat) => void }) {
   useGps(true);
   const access = useAccess();
+  const isOff = useLocationOff();
   const { fix, words } = usePositionWords();
   const point = fix && !isWeak(fix) ? fix.point : undefined;
   // At first use, the press comes before the permission and the fix.
@@ -28,7 +29,7 @@ export function HereButton({ onPlace }: { onPlace: (point: LonLat) => void }) {
     onPlace(point);
   }, [wanted, point, onPlace]);
 
-  if (access === 'denied') return <LocationOffLine />;
+  if (isOff) return <LocationOffLine />;
   return (
     <Stack gap="xs">
       <Button

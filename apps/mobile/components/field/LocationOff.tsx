@@ -6,12 +6,12 @@ import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { openSystemSettings } from '@/services/location/permission';
-import { askForLocation } from '@/stores/field/locationAccess';
+import { access$, askForLocation } from '@/stores/field/locationAccess';
 
 export const LOCATION_OFF = 'Location is off';
 
 export async function openLocationSettings(): Promise<void> {
-  if (openSystemSettings) return openSystemSettings();
+  if (openSystemSettings) return openSystemSettings(access$.peek());
   // A question that was only dismissed has left no setting to change.
   if (await askForLocation()) return;
   await confirm({

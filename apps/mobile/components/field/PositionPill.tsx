@@ -4,7 +4,7 @@ import { isWeak } from '@tallmo/domain/field/fix';
 import { Pill } from '@/components/kit/Pill';
 import { useAction } from '@/components/kit/useAction';
 import { dotted } from '@/helpers/format';
-import { useAccess } from '@/stores/field/locationAccess';
+import { useAccess, useLocationOff } from '@/stores/field/locationAccess';
 import { standOfPlanAt } from '@/stores/field/position';
 import { standName, useFromPlan } from '@/stores/plan';
 import { openLocationSettings } from './LocationOff';
@@ -19,7 +19,7 @@ export function PositionPill() {
   const crowded = useMapCrowded();
   const settings = useAction(openLocationSettings);
 
-  if (access === 'denied') {
+  if (useLocationOff()) {
     return <Pill icon={faGear} label={dotted(words, 'Open settings')} onPress={settings.run} />;
   }
   // Navigate's panel also says when the position is missing or stale.

@@ -2,19 +2,19 @@ import { useValue } from '@legendapp/state/react';
 import { formatLength } from '@tallmo/domain/figures';
 import { useNow } from '@/components/kit/hooks';
 import { dotted, formatAgo } from '@/helpers/format';
-import { useAccess } from '@/stores/field/locationAccess';
+import { useLocationOff } from '@/stores/field/locationAccess';
 import { noSignal$, usePosition } from '@/stores/field/position';
 import { LOCATION_OFF } from './LocationOff';
 
 /** A fresh fix and its accuracy in words, or else why there is none. */
 export function usePositionWords() {
   const fix = usePosition();
-  const denied = useAccess() === 'denied';
+  const isOff = useLocationOff();
   const noSignal = useValue(noSignal$);
   const now = Math.max(useNow(), Date.now());
   if (fix && !fix.stale) return { fix, words: `±${formatLength(fix.accM)}` };
   if (fix) return { words: dotted('Position is stale', formatAgo(fix.at, now)) };
-  if (denied) return { words: LOCATION_OFF };
+  if (isOff) return { words: LOCATION_OFF };
   if (noSignal) return { words: 'No position. Is location switched on?' };
   return { searching: true, words: 'Finding your position…' };
 }

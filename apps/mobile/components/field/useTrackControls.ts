@@ -11,7 +11,9 @@ import {
 import { formatLength } from '@tallmo/domain/figures';
 import { useNow } from '@/components/kit/hooks';
 import { useAction } from '@/components/kit/useAction';
+import { useLocationOff } from '@/stores/field/locationAccess';
 import { setTrackStatus } from '@/stores/field/track';
+import { LOCATION_OFF } from './LocationOff';
 
 const STATES = { recording: 'Recording', paused: 'Paused', stopped: 'Track not saved' };
 
@@ -20,13 +22,16 @@ export function useTrackControls(recording: Recording) {
   const { navigate } = useNavigation();
   const now = useNow(1_000);
   const running = recording.status === 'recording';
+  const hindrance = useLocationOff()
+    ? LOCATION_OFF
+    : !hasSignal(recording, now) && 'Waiting for GPS';
   const pause = useAction(() => setTrackStatus(running ? 'paused' : 'recording'));
   const stop = useAction(async () => {
     await setTrackStatus('stopped');
     navigate('Track');
   });
   return {
-    state: running && !hasSignal(recording, now) ? 'Waiting for GPS' : STATES[recording.status],
+    state: (running && hindrance) || STATES[recording.status],
     time: formatElapsed(elapsedMs(recording, now)),
     length: formatLength(recording.lengthM),
     pause: running

@@ -23,7 +23,7 @@ export function SheetFrame({ title, full, broad, onClose, onLayout, children }: 
   const styles = useStyles();
   const wide = useWide();
   const { width } = useWindowDimensions();
-  const { top } = useSafeAreaInsets();
+  const { top, left, right } = useSafeAreaInsets();
   const dialog = useDialogKeys(onClose);
   const panelWidth = broad
     ? Math.min(size.wide, width - size.panel)
@@ -51,7 +51,7 @@ export function SheetFrame({ title, full, broad, onClose, onLayout, children }: 
           aria-modal={!wide}
           tabIndex={-1}
           onAccessibilityEscape={onClose}
-          style={styles.dialog}
+          style={[styles.dialog, { paddingLeft: wide ? 0 : left, paddingRight: right }]}
         >
           {children}
         </View>

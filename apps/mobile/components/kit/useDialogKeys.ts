@@ -1,5 +1,9 @@
-import { useRef } from 'react';
-import type { View } from 'react-native';
+import { useLayoutEffect, useRef } from 'react';
+import { Keyboard, type View } from 'react-native';
 
 /** A phone has no Escape key, and moves a screen reader's focus by itself. */
-export const useDialogKeys = (_onEscape: () => void) => useRef<View>(null);
+export function useDialogKeys(_onEscape: () => void) {
+  // A field that is covered keeps its keyboard, which would stand over the dialog.
+  useLayoutEffect(() => Keyboard.dismiss(), []);
+  return useRef<View>(null);
+}

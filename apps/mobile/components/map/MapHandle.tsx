@@ -33,8 +33,9 @@ function Knob({ x, y, ...props }: Props & { x: number; y: number }) {
   const latest = useLatest(props);
   const gesture = useMemo(() => {
     // From the finger to the corner, so that the corner does not jump to the finger.
-    // Babel gives each gesture callback a copy of its variables, so this one is changed in place.
+    // Babel gives each gesture callback a copy of its variables, so these are changed in place.
     const grip: Pixel = [0, 0];
+    const start: LonLat = [0, 0];
     const pointAt = ({ absoluteX, absoluteY }: { absoluteX: number; absoluteY: number }) => {
       const viewport = viewport$.peek();
       return fromPixel(viewport, [
@@ -46,12 +47,13 @@ function Knob({ x, y, ...props }: Props & { x: number; y: number }) {
       .runOnJS(true)
       .minDistance(space.xs)
       .onBegin(({ absoluteX, absoluteY }) => {
-        const corner = toPixel(viewport$.peek(), latest.current.point);
+        const corner = toPixel(viewport$.peek(), Object.assign(start, latest.current.point));
         grip[0] = corner[0] - absoluteX;
         grip[1] = corner[1] - absoluteY;
       })
       .onUpdate((event) => latest.current.onDrag?.(pointAt(event)))
-      .onEnd((event) => latest.current.onDrop(pointAt(event)));
+      // The system can take a drag over, as Android does with a swipe from the screen's edge.
+      .onEnd((event, isLetGo) => latest.current.onDrop(isLetGo ? pointAt(event) : [...start]));
     const tap = Gesture.Tap()
       .runOnJS(true)
       .onStart(() => latest.current.onPress?.());

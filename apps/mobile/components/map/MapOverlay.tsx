@@ -34,6 +34,7 @@ interface Props {
 /** All that floats over the map. */
 export function MapOverlay({ extent, sources }: Props) {
   const { top, bottom } = useMapEdges();
+  const { left, right } = useSafeAreaInsets();
   const tool = useActiveTool();
   const measure =
     (edge: 'top' | 'bottom') =>
@@ -41,7 +42,7 @@ export function MapOverlay({ extent, sources }: Props) {
       covered$.set({ ...covered$.peek(), [edge]: nativeEvent.layout.height + space.sm });
 
   return (
-    <View style={styles.overlay}>
+    <View style={[styles.overlay, { marginLeft: left, marginRight: right }]}>
       <MaxTextScale value={MAX_TEXT_SCALE}>
         <View style={[styles.edge, { paddingTop: top }]} onLayout={measure('top')}>
           <MapTopBar />

@@ -1,6 +1,7 @@
 import { LIMITS } from '@tallmo/domain/limits';
 import { useEffect, useEffectEvent, useState } from 'react';
 import { useAction } from '@/components/kit/useAction';
+import { files } from '@/services/files';
 import { errorMessage } from '@/services/httpClient';
 import { choosePhotos, recoverPhotos, takePhoto } from '@/services/photos/picker';
 import { addPhoto } from '@/stores/photos/photos';
@@ -24,6 +25,7 @@ export function usePhotoAdding(form: NoteForm | undefined) {
         (error: unknown) => setFailure(errorMessage(error)),
       );
     }
+    await files.clearCopies('ImagePicker');
   });
 
   async function addFrom(picking: Promise<string[] | 'denied'>) {

@@ -1,23 +1,36 @@
 import * as Location from 'expo-location';
-import { Linking } from 'react-native';
+import { Linking, Platform } from 'react-native';
 import type { Stop } from './sensors';
 
-export type Access = 'unasked' | 'granted' | 'denied';
+/** `switchedOff`: granted, but the phone's Location is off for every app. */
+export type Access = 'unasked' | 'granted' | 'denied' | 'switchedOff';
+
+const LOOK_AGAIN_MS = 1_000;
 
 const accessOf = ({ granted, canAskAgain }: Location.PermissionResponse): Access =>
   granted ? 'granted' : canAskAgain ? 'unasked' : 'denied';
 
-export const readAccess = async () => accessOf(await Location.getForegroundPermissionsAsync());
+export async function readAccess(): Promise<Access> {
+  const access = accessOf(await Location.getForegroundPermissionsAsync());
+  return access !== 'granted' || (await Location.hasServicesEnabledAsync())
+    ? access
+    : 'switchedOff';
+}
 
-export const askAccess = async () => (await Location.requestForegroundPermissionsAsync()).granted;
+export const askAccess = async (): Promise<Access> =>
+  (await Location.requestForegroundPermissionsAsync()).granted ? readAccess() : 'denied';
 
-/** A phone's permissions change in Settings, so they are read again when the app returns. */
-export const onAccessChange =
-  (_listener: () => void): Stop =>
-  () => {};
+/** Location is switched in a panel over the app, and nothing tells the app of it. */
+export function onAccessChange(listener: () => void): Stop {
+  const timer = setInterval(listener, LOOK_AGAIN_MS);
+  return () => clearInterval(timer);
+}
 
-/** Undefined where the settings can't be opened for the user. */
-export const openSystemSettings: (() => Promise<void>) | undefined = () => Linking.openSettings();
+/** Undefined where the settings can't be opened for the user. iOS opens only the app's own. */
+export const openSystemSettings: ((access?: Access) => Promise<void>) | undefined = (access) =>
+  access === 'switchedOff' && Platform.OS === 'android'
+    ? Linking.sendIntent('android.settings.LOCATION_SOURCE_SETTINGS')
+    : Linking.openSettings();
 
 /** "All the time" lets the system restart a killed app for a track. A running one needs no more. */
 export const mayAskAllTheTime = async () =>

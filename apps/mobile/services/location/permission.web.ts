@@ -12,10 +12,10 @@ export async function readAccess(): Promise<Access> {
 }
 
 export const askAccess = () =>
-  new Promise<boolean>((resolve) =>
+  new Promise<Access>((resolve) =>
     navigator.geolocation.getCurrentPosition(
-      () => resolve(true),
-      (error) => resolve(error.code !== error.PERMISSION_DENIED),
+      () => resolve('granted'),
+      (error) => resolve(error.code === error.PERMISSION_DENIED ? 'denied' : 'granted'),
       ASK,
     ),
   );

@@ -7,6 +7,8 @@ import { EVERY_SECOND, fixOf } from './sensors';
 
 const TASK = 'tallmo-track';
 const ANDROID_13 = 33;
+/** With the screen off. Each batch costs a commit and one of Android's rationed jobs. */
+const BATCH_MS = 30_000;
 
 export const RECORDS_IN_BACKGROUND: boolean = true;
 
@@ -25,9 +27,12 @@ export async function askToNotify(): Promise<void> {
 }
 
 /** The app must be on screen. Starting again brings back a notification that a kill took. */
-export const startTrackUpdates = () =>
-  Location.startLocationUpdatesAsync(TASK, {
+export async function startTrackUpdates(): Promise<void> {
+  // With Location off, Android would end the updates that it has, and silently start none.
+  if (!(await Location.hasServicesEnabledAsync())) return;
+  await Location.startLocationUpdatesAsync(TASK, {
     ...EVERY_SECOND,
+    deferredUpdatesInterval: BATCH_MS,
     activityType: Location.ActivityType.Fitness,
     // iOS would pause at a rest, and not start again by itself.
     pausesUpdatesAutomatically: false,
@@ -38,6 +43,7 @@ export const startTrackUpdates = () =>
       notificationColor: themes.light.colors.accent,
     },
   });
+}
 
 export async function stopTrackUpdates(): Promise<void> {
   if (await Location.hasStartedLocationUpdatesAsync(TASK)) {

@@ -9,6 +9,9 @@ export const access$ = observable<Access | undefined>(undefined);
 
 export const useAccess = () => useValue(access$);
 
+/** Whether no position can come until the user changes a setting. */
+export const useLocationOff = () => ['denied', 'switchedOff'].includes(useAccess() ?? '');
+
 function onAppState(listener: () => void) {
   const subscription = AppState.addEventListener('change', listener);
   return () => subscription.remove();
@@ -35,7 +38,6 @@ export function useAccessFollowed(): void {
 
 /** For the moment when the user reaches for something that needs the position. */
 export async function askForLocation(): Promise<boolean> {
-  const granted = access$.peek() === 'granted' || (await askAccess());
-  access$.set(granted ? 'granted' : 'denied');
-  return granted;
+  if (access$.peek() !== 'granted') access$.set(await askAccess());
+  return access$.peek() !== 'denied';
 }

@@ -1,4 +1,5 @@
 // expo-location and expo-task-manager, as a phone whose position and answers a test decides.
+// It behaves as Android does. Bare line numbers are those of LocationTaskConsumer.kt.
 
 export const { Accuracy, ActivityType } = jest.requireActual('expo-location');
 
@@ -13,6 +14,13 @@ export const blankPhone = () => ({
   headingWatches: new Set<(heading: unknown) => void>(),
   /** The options of the background updates, while they run. */
   updates: undefined as any,
+  locationIsOn: true,
+  screenIsOn: true,
+  /** Whether the updates have asked the GPS for fixes. */
+  gpsIsAsked: false,
+  deferred: [] as any[],
+  reportedAt: undefined as number | undefined,
+  jobs: 0,
 });
 
 export const phone = blankPhone();
@@ -41,9 +49,13 @@ export const watchPositionAsync = (_options: unknown, listener: unknown) =>
 export const watchHeadingAsync = (listener: unknown) => watch(phone.headingWatches, listener);
 
 export const hasStartedLocationUpdatesAsync = async () => phone.updates !== undefined;
-export const stopLocationUpdatesAsync = async () => void (phone.updates = undefined);
+// LocationModule.kt 310–312.
+export const hasServicesEnabledAsync = async () => phone.locationIsOn;
+export const stopLocationUpdatesAsync = async () =>
+  void Object.assign(phone, { updates: undefined, gpsIsAsked: false });
+// Lines 74–79 and 150–153: with Location off it drops any earlier request, and only logs.
 export const startLocationUpdatesAsync = async (task: string, options: object) =>
-  void (phone.updates = { task, ...options });
+  void Object.assign(phone, { updates: { task, ...options }, gpsIsAsked: phone.locationIsOn });
 
 const tasks = new Map<string, (body: unknown) => Promise<void>>();
 export const defineTask = (name: string, task: any) => void tasks.set(name, task);
@@ -60,3 +72,13 @@ export const locationAt = (
   coords: { longitude, latitude, accuracy },
   timestamp,
 });
+
+/** The GPS finds a position. Lines 109–121 and 353–367 decide when the app gets it, in a job. */
+export async function gpsFinds(location: ReturnType<typeof locationAt>) {
+  if (!phone.gpsIsAsked || !phone.locationIsOn) return;
+  phone.deferred.push(location);
+  const waitedMs = location.timestamp - (phone.reportedAt ?? phone.deferred[0].timestamp);
+  if (!phone.screenIsOn && waitedMs < (phone.updates.deferredUpdatesInterval ?? 0)) return;
+  Object.assign(phone, { reportedAt: location.timestamp, jobs: phone.jobs + 1 });
+  await runTask({ data: { locations: phone.deferred.splice(0) } });
+}

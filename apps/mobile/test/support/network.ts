@@ -152,7 +152,9 @@ const mockNetworkingModule = {
 
 globalThis.XMLHttpRequest = require('react-native/Libraries/Network/XMLHttpRequest').default;
 // axios looks for XMLHttpRequest as it loads, which it has done by now.
-jest.isolateModules(() => void (axios.defaults.adapter = require('axios').getAdapter('xhr')));
+jest.isolateModules(
+  () => void (axios.defaults.adapter = jest.requireActual('axios').getAdapter('xhr')),
+);
 
 /** Has this answer the test file's requests. */
 export function serve(answer: RequestListener) {

@@ -47,8 +47,11 @@ jest.mock('expo-secure-store', () => {
 
 // axios takes note of the global as it loads.
 globalThis.FormData = require('react-native/Libraries/Network/FormData').default;
-const axios = require('axios');
 
 // Every other request meets no coverage, unless a test gives its client another adapter.
-axios.defaults.adapter = (config) =>
-  Promise.reject(new axios.AxiosError('Network Error', 'ERR_NETWORK', config));
+jest.mock('axios', () => {
+  const axios = jest.requireActual('axios');
+  axios.defaults.adapter = (config) =>
+    Promise.reject(new axios.AxiosError('Network Error', 'ERR_NETWORK', config));
+  return axios;
+});

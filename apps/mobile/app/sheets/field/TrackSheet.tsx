@@ -19,7 +19,7 @@ import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';
 import { RECORDS_IN_BACKGROUND } from '@/services/location/trackUpdates';
-import { useAccess } from '@/stores/field/locationAccess';
+import { useAccess, useLocationOff } from '@/stores/field/locationAccess';
 import { following$ } from '@/stores/field/mapState';
 import { startTrack, trackFault$, useTrack } from '@/stores/field/track';
 import { FinishTrack } from './FinishTrack';
@@ -43,7 +43,7 @@ export function TrackSheet() {
 }
 
 function Permissions() {
-  if (useAccess() !== 'denied') return <AllTheTimeOffer />;
+  if (!useLocationOff()) return <AllTheTimeOffer />;
   return <LocationOff detail="Tallmo needs your position to record a track." />;
 }
 
