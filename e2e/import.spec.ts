@@ -84,14 +84,21 @@ test('an import asks for what the files leave open, in a plan made offline', asy
   await pickFile(page, 'register', ['register.csv', register]);
   await button(importing, /^Förråd/).click();
   expect(await seriousFaults(page)).toEqual([]);
-  await importing.getByRole('radio', { name: 'Volume' }).click();
+  await importing.getByRole('radio', { name: 'Volume', exact: true }).click();
   await expect(figure(page, 'Volume: 17,588 m³')).toBeVisible();
+  await expect(importing).toContainText('Sweden');
+  await importing.getByRole('radio', { name: 'On a known date' }).click();
+  await importing.getByLabel('Date measured').fill('2018-06-01');
   await button(importing, 'Import 29 stands').click();
   await expect(importing).toBeHidden();
 
   const api = await server.api(OWNER);
   const [plan] = await api.plans();
-  expect(await api.stand(plan!.id, '12')).toMatchObject({ volumeM3Ha: 255, otherColumns: null });
+  expect(await api.stand(plan!.id, '12')).toMatchObject({
+    volumeM3Ha: 255,
+    ageSeason: 2017,
+    otherColumns: null,
+  });
 });
 
 test('a viewer exports the plan and its register offline', async ({ northLot: _, device }) => {

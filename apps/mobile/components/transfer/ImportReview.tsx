@@ -16,12 +16,14 @@ interface Props {
   preview: ImportPreview;
   options: ImportOptions;
   onChange: (options: ImportOptions) => void;
+  measured: string | undefined;
+  onMeasured: (measured: string) => void;
 }
 
 /** What the files would make, what is wrong with them, and the questions that they leave open. */
-export function ImportReview({ preview, options, onChange }: Props) {
+export function ImportReview({ preview, options, onChange, measured, onMeasured }: Props) {
   const { errors, warnings, layers, files, crsName } = preview;
-  const { crs, layer, axes, measured, map = [] } = options;
+  const { crs, layer, axes, map = [] } = options;
   const asks = (option: keyof ImportOptions) => errors.some((each) => each.settledBy === option);
   const asksForCrs = asks('crs');
   return (
@@ -50,9 +52,7 @@ export function ImportReview({ preview, options, onChange }: Props) {
         </Card>
       )}
       <ImportTotals preview={preview} />
-      {(!!preview.undated || asks('measured')) && (
-        <MeasuredChoice value={measured} onChange={(when) => onChange({ measured: when })} />
-      )}
+      {!!preview.undated && <MeasuredChoice value={measured} onChange={onMeasured} />}
       {(asksForCrs || !!crsName) && (
         <CrsChoice
           settled={asksForCrs ? undefined : crsName}

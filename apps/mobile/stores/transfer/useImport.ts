@@ -27,6 +27,8 @@ interface Answer {
 /** An import into a plan, from the choice of files to the confirmation. */
 export function useImport(planId: string) {
   const [request, setRequest] = useState<ImportRequest>({ files: {}, options: {} });
+  // It changes nothing in the preview, so the files are not sent again for it.
+  const [measured, setMeasured] = useState<string>();
   const [answer, setAnswer] = useState<Answer>();
   const [progress, setProgress] = useState<ImportProgress>(STARTING);
 
@@ -49,6 +51,8 @@ export function useImport(planId: string) {
   const current = answer?.to === request ? answer : undefined;
   return {
     ...request,
+    measured,
+    setMeasured,
     progress,
     reading: !!request.files.boundaries && !current,
     failure: current?.failure,
@@ -72,7 +76,11 @@ export function useImport(planId: string) {
     async confirm() {
       setProgress(STARTING);
       await pushWaiting(planId);
-      const totals = await requestImport(planId, request, setProgress);
+      const options = {
+        ...request.options,
+        measured: answer?.preview?.undated ? measured : undefined,
+      };
+      const totals = await requestImport(planId, { ...request, options }, setProgress);
       setProgress({ step: 'fetching' });
       await replica().syncNow();
       return totals;

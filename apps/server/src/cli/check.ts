@@ -16,14 +16,14 @@ import { imageType } from '../tiles/source';
 
 type Trial = [name: string, run: () => Promise<string>];
 
-/** Each way from the place: a box of about ten kilometres. */
-const REACH = { lon: 0.1, lat: 0.05 };
+/** Each way from the place: a box of about five kilometres. */
+const REACH = { lon: 0.04, lat: 0.02 };
 const TILE_ZOOM = 14;
 
 function placeIn(text: string): LonLat {
   const [lat = NaN, lon = NaN, more] = (text.match(/-?\d+(\.\d+)?/g) ?? []).map(Number);
   if (Math.abs(lat) < 85 && Math.abs(lon) < 179 && more === undefined) return [lon, lat];
-  throw new Error('--at must be a latitude and a longitude, such as 60.64,15.22.');
+  throw new Error('--at must be a latitude and a longitude, such as 60.64,15.23.');
 }
 
 const basemapTrials = (settings: Settings, place: LonLat, deadline: AbortSignal) =>

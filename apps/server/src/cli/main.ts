@@ -36,7 +36,7 @@ program
 program
   .command('check')
   .description('try the database, the mail server, each basemap and each layer')
-  .option('--at <latitude,longitude>', 'the place to try', '60.64,15.22')
+  .option('--at <latitude,longitude>', 'the place to try', '60.64,15.23')
   .action(async (options) => (await import('./check')).check(options));
 
 program

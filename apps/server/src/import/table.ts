@@ -41,7 +41,10 @@ export interface LayerChoice {
   open(admit?: typeof limitStands): Promise<Layer>;
 }
 
-export const MAX_COLUMNS = 255;
+/** Marks a column that an export put under `otherColumns`, so that it fills no field. */
+export const SET_APART = 'otherColumns.';
+
+const MAX_COLUMNS = 255;
 
 export const isBlank = (cell: unknown) =>
   cell == null || (typeof cell === 'string' && cell.trim() === '');

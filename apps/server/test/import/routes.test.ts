@@ -20,7 +20,7 @@ describe('over HTTP', () => {
     const { body } = await preview(BOUNDARIES_ZIP, { register: ['Gården.csv', REGISTER[1]] });
     expect(body).toMatchObject({
       errors: [],
-      crsName: 'SWEREF99 TM',
+      crsName: 'SWEREF99 TM (EPSG:3006)',
       totals: { stands: 29, areaHa: expect.closeTo(95.87), volumeM3: expect.closeTo(17587.6, 0) },
       files: [{ match: { number: 'AVDNR' } }, { name: 'Gården.csv', match: { birch: 'Björk' } }],
     });

@@ -107,7 +107,13 @@ export function ImportSheet({ navigation }: ScreenProps<'Import'>) {
           )}
           {reading && !preview && <ImportWork progress={progress} />}
           {preview && (
-            <ImportReview preview={preview} options={options} onChange={job.setOptions} />
+            <ImportReview
+              preview={preview}
+              options={options}
+              onChange={job.setOptions}
+              measured={job.measured}
+              onMeasured={job.setMeasured}
+            />
           )}
         </>
       )}

@@ -8,10 +8,7 @@ import { Bracket, bracketFinder } from '../../jsonBrackets';
 import { textFrom } from '../../textFrom';
 import { damaged, Refusal } from '../problems';
 import { fileBytes, STEP_BYTES } from '../../files/fileBytes';
-import { limitColumns, tooManyPoints, type Layer, type limitStands } from '../table';
-
-/** Marks a column that an export put under `otherColumns`, so that it fills no field. */
-export const SET_APART = 'otherColumns.';
+import { limitColumns, SET_APART, tooManyPoints, type Layer, type limitStands } from '../table';
 
 /** Room for the most points that a boundary can have, however widely they are indented. */
 const MAX_PARSED_LENGTH = LIMITS.geometryPoints * 200;
@@ -45,10 +42,7 @@ const withoutNaN = (json: string) =>
 const entriesOf = (value: unknown) =>
   typeof value === 'object' ? Object.entries(value ?? {}) : [];
 
-/**
- * Features are parsed one by one, from the disk: a whole file would take ten times its size. GDAL
- * would take five times as long, and gives a column one type and one spelling for all its rows.
- */
+/** One feature at a time, since a whole file takes ten times its size, and GDAL is slow at it. */
 export async function readGeoJson(
   path: string,
   file: string,

@@ -29,7 +29,7 @@ export function fileKind({ path, name }: SourceFile) {
 const KML_STYLING = /^(style|stroke|fill|icon|label-|visibility$)/;
 
 /** This build of GDAL would drop every column of a KML file but its name and description. */
-async function convertKml({ path, name }: SourceFile) {
+async function convertKml(path: string) {
   const [{ kml }, { DOMParser }] = [
     await import('@tmcw/togeojson'),
     await import('@xmldom/xmldom'),
@@ -38,17 +38,17 @@ async function convertKml({ path, name }: SourceFile) {
   let isSound = /kml>\s*$/.test(xml.slice(-1_000));
   const parser = new DOMParser({ errorHandler: () => (isSound = false) });
   const collection = kml(parser.parseFromString(xml, 'text/xml'));
-  if (!isSound) throw damaged(name);
+  if (!isSound) throw new SyntaxError();
   await writeFile(
     path,
     JSON.stringify(collection, (k, v) => (KML_STYLING.test(k) ? undefined : v)),
   );
 }
 
-// Each format's libraries load when a file needs them, which keeps a small import quick.
+// Libraries load on demand, to keep a small import quick.
 async function layersOf(file: SourceFile): Promise<LayerChoice[]> {
   const kind = fileKind(file);
-  if (kind === 'kml') await convertKml(file).catch(() => Promise.reject(damaged(file.name)));
+  if (kind === 'kml') await convertKml(file.path).catch(() => Promise.reject(damaged(file.name)));
   else if (kind !== 'json') return (await import('./gdalLayers')).gdalLayers(file);
   return [
     {
@@ -59,7 +59,7 @@ async function layersOf(file: SourceFile): Promise<LayerChoice[]> {
   ];
 }
 
-/** Every layer and table of a file. All of it is copied to the worker's folder first. */
+/** Every layer and table of a file, from a copy in the worker's folder. */
 export async function findLayers(file: SourceFile, problems: Problems, unpackedBytes?: number) {
   const [kind, layers] = [fileKind(file), [] as LayerChoice[]];
   if (kind === 'shp') {

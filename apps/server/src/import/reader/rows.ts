@@ -12,9 +12,8 @@ import {
   type ImportField,
 } from '@tallmo/domain/transfer/importFields';
 import type { StandOperation } from '@tallmo/domain/transfer/standProperties';
-import { SET_APART } from '../formats/geojson';
 import { quoted, type Problems } from '../problems';
-import { isBlank, type Row } from '../table';
+import { isBlank, SET_APART, type Row } from '../table';
 import {
   accepted,
   BadValue,
