@@ -1,7 +1,7 @@
 import { useValue } from '@legendapp/state/react';
 import { useRoute } from '@react-navigation/native';
 import type { Entity, Fields, RecordRef } from '@tallmo/domain/records/kinds';
-import type { Edit, Form, KeptDraft, WholeRecord } from '@tallmo/replica';
+import type { Edit, Form, KeptDraft, SaveLabel, WholeRecord } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { useEffect, useRef, useState } from 'react';
 import { recordRef } from './plan';
@@ -41,8 +41,12 @@ export interface RecordForm<E extends Entity, Draft> {
   dirty: boolean;
   change(patch: Partial<Draft> | ((draft: Draft) => Partial<Draft>)): void;
   /** Queues the fields that differ from `initial`. On a rejection, the form keeps its values. */
-  save(fields: Partial<Fields<E>>, alongside?: Edit[]): Promise<void>;
-  deleteRecord(): Promise<void>;
+  save(
+    fields: Partial<Fields<E>>,
+    alongside?: Edit[],
+    label?: SaveLabel,
+  ): Promise<number | undefined>;
+  deleteRecord(): Promise<number | undefined>;
   /** While a save or a delete is under way, whether it succeeds. */
   saving(): Promise<boolean> | undefined;
   discard(): Promise<void>;
@@ -101,7 +105,7 @@ export function useRecordForm<E extends Entity, Draft extends object>(
   useEffect(() => void form?.keepDraft(unsaved).catch(ignore), [form, unsaved]);
 
   const saving = useRef<Promise<boolean>>(undefined);
-  function watched(write: Promise<void>) {
+  function watched(write: Promise<number | undefined>) {
     saving.current = write.then(
       () => true,
       () => false,
@@ -121,7 +125,7 @@ export function useRecordForm<E extends Entity, Draft extends object>(
         const changes = typeof patch === 'function' ? patch(held.draft) : patch;
         return { ...held, draft: { ...held.draft, ...changes } };
       }),
-    save: (fields, alongside) => watched(state.form.save(fields, alongside)),
+    save: (...given) => watched(state.form.save(...given)),
     deleteRecord: () => watched(state.form.deleteRecord()),
     saving: () => saving.current,
     discard: () => state.form.discard(),

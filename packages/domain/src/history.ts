@@ -1,6 +1,7 @@
 import { dequal } from 'dequal';
-import type { Entity, Values } from './records/kinds';
-import type { HistoryEntry } from './sync/wire';
+import { groupBy } from './lists';
+import type { Values } from './records/kinds';
+import type { Authorship, HistoryEntry } from './sync/wire';
 import { wordedFields } from './wording/fields';
 
 /** A history entry as a reader needs it. */
@@ -11,56 +12,93 @@ export interface Happening extends HistoryEntry {
   lost: string[];
 }
 
+/** What one Save did, or would have done if it had not met a conflict. */
+export interface PastAction
+  extends Authorship, Pick<HistoryEntry, 'seq' | 'at' | 'kind' | 'details' | 'applied'> {
+  /** In the order they were made. */
+  changes: Happening[];
+}
+
 const shares = (a: Values, b: Values, field: string) => field in b && dequal(a[field], b[field]);
 
 /** A creation logs no values, but the first change to each field tells what it began as. */
-function firstValues(newestFirst: readonly HistoryEntry[]): Values {
-  const values = {};
-  for (const { previous } of newestFirst) Object.assign(values, previous);
-  return values;
-}
+const firstValues = (newestFirst: readonly HistoryEntry[]): Values =>
+  newestFirst.reduce((values, { previous }) => Object.assign(values, previous), {});
 
 /**
- * The server logs a conflicting change as not applied, and what its author keeps as a new change.
- * This tells each value once, and marks the one that lost. Both lists are newest first.
+ * The server logs a conflicting change as not applied, and what its author keeps as a new change
+ * that `settles` it. This tells each of a record's values once, and marks those that lost.
  */
-export function tellHistory(entity: Entity, entries: readonly HistoryEntry[]): Happening[] {
+function tellRecord(newestFirst: readonly HistoryEntry[]): Happening[] {
   const told: Happening[] = [];
   const setters = new Map<string, Happening>();
-  const unsettled = new Map<string | null, Happening>();
+  /** The changes that met a conflict, by their own id and by their author's. */
+  const refusals = new Map<string | null | undefined, Happening>();
   const repeated = new Set<Happening>();
 
-  for (const entry of [...entries].reverse()) {
-    const values = entry.op === 'create' && entry.applied ? firstValues(entries) : entry.values;
-    const fields = wordedFields(entity, values);
-    const happening = { ...entry, values, fields, lost: entry.applied ? [] : fields };
+  for (const entry of [...newestFirst].reverse()) {
+    const { applied, op, userId, changeId } = entry;
+    const values = op === 'create' && applied ? firstValues(newestFirst) : entry.values;
+    const worded = wordedFields(entry.entity, values);
+    // What equalled the other side's value was never in dispute.
+    const fields = worded.filter((field) => applied || !shares(values, entry.previous, field));
+    const happening = { ...entry, values, fields, lost: applied ? [] : fields };
     told.push(happening);
 
-    const refused = unsettled.get(entry.userId);
+    // A change from before there were actions does not say what it answers.
+    const refused = refusals.get(changeId) ?? refusals.get(entry.action ? entry.settles : userId);
     if (refused) {
-      const kept = refused.fields.filter((field) => shares(refused.values, values, field));
-      refused.lost = refused.fields = refused.fields.filter((field) => !kept.includes(field));
-      const deletedAgain = refused.op === 'delete' && entry.op === 'delete';
-      if (deletedAgain || (kept.length > 0 && refused.fields.length === 0)) repeated.add(refused);
-      if (entry.applied)
-        for (const field of kept) markOverruled(setters.get(field), refused, field);
+      const left = refused.fields.filter((field) => !shares(refused.values, values, field));
+      const again = entry.action ? [] : refused.fields.filter((field) => !left.includes(field));
+      const kept = entry.settles ? worded : again;
+      if (left.length === 0 && (refused.op !== 'delete' || op === 'delete')) repeated.add(refused);
+      refused.lost = refused.fields = left;
+      for (const field of applied ? kept : []) {
+        const setter = setters.get(field);
+        const isOverruled =
+          setter && wasUnseen(setter, refused) && !shares(setter.values, values, field);
+        if (isOverruled) setter.lost.push(field);
+      }
     }
 
-    if (entry.applied) {
-      unsettled.delete(entry.userId);
+    if (applied) {
+      refusals.delete(userId);
       for (const field of fields) setters.set(field, happening);
     } else {
-      // What equalled the other side's value was never in dispute.
-      const disputed = fields.filter((field) => !shares(values, entry.previous, field));
-      happening.lost = happening.fields = disputed;
-      if (disputed.length === 0 && entry.op !== 'delete') repeated.add(happening);
-      unsettled.set(entry.userId, happening);
+      if (fields.length === 0 && op !== 'delete') repeated.add(happening);
+      refusals.set(changeId, happening).set(userId, happening);
     }
   }
-  return told.filter((happening) => !repeated.has(happening)).reverse();
+  return told.filter((happening) => !repeated.has(happening));
 }
 
-/** Only the version that the conflict met is known to have been unseen by the one who kept theirs. */
-function markOverruled(setter: Happening | undefined, refused: Happening, field: string): void {
-  if (setter?.op !== 'create' && setter?.version === refused.version) setter.lost.push(field);
+/** Whether it came between what a refused change was based on and the version that it met. */
+const wasUnseen = ({ op, version }: Happening, refused: Happening) =>
+  op !== 'create' &&
+  version > (refused.baseVersion || refused.version - 1) &&
+  version <= refused.version;
+
+/** Entries as the actions that made them. Both lists are newest first. */
+export function tellHistory(entries: readonly HistoryEntry[]): PastAction[] {
+  const happenings = [...groupBy(entries, ({ entityId }) => entityId).values()]
+    .flatMap(tellRecord)
+    .sort((a, b) => b.seq - a.seq);
+  const actions = groupBy(
+    happenings,
+    ({ action, changeId, applied }) => `${action ?? changeId} ${applied}`,
+  );
+  return Array.from(actions.values(), (changes) => {
+    const { seq, at, kind, details, applied, userId, userName, madeAt } = changes[0] as Happening;
+    return {
+      seq,
+      at,
+      kind,
+      details,
+      applied,
+      userId,
+      userName,
+      madeAt,
+      changes: changes.reverse(),
+    };
+  });
 }

@@ -15,9 +15,19 @@ const CREATED: Logged = { op: 'create', userId: 'A', version: 1 };
 
 /** Oldest first, both ways. */
 function tell(...log: Logged[]) {
-  const blank = { op: 'update', applied: true, values: {}, previous: {} };
-  const entries = log.map((entry, seq) => ({ ...blank, seq, ...entry }) as HistoryEntry);
-  return tellHistory('stand', entries.reverse())
+  const blank = {
+    entity: 'stand',
+    entityId: 'one',
+    op: 'update',
+    applied: true,
+    values: {},
+    previous: {},
+  };
+  const entries = log.map(
+    (entry, seq) => ({ ...blank, seq, changeId: `${seq}`, ...entry }) as HistoryEntry,
+  );
+  return tellHistory(entries.reverse())
+    .flatMap(({ changes }) => changes)
     .map(({ userId, op, fields, lost, values }) =>
       [userId, op, ...fields.map((f) => `${values[f]}${lost.includes(f) ? ' lost' : ''}`)].join(
         ' ',

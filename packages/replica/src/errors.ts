@@ -1,7 +1,8 @@
 /** A failure whose message is fit to show to the user. */
 export class ReplicaError extends Error {
   constructor(
-    readonly code: 'invalid' | 'gone' | 'storageFull' | 'newerFormat' | 'unreachable' | 'closed',
+    readonly code:
+      'invalid' | 'gone' | 'storageFull' | 'newerFormat' | 'unreachable' | 'closed' | 'damaged',
     message: string,
   ) {
     super(message);

@@ -2,19 +2,23 @@ export { openReplica, type Replica } from './replica';
 export type { Sql, Transport, TransportRequest } from './ports';
 export { ReplicaError, STORAGE_FULL } from './errors';
 export { Signal } from './signal';
+export { rescue } from './storage/rescue';
 export { Shelf } from './storage/shelf';
 
-export type { Choice, Conflict, ConflictReading } from './queue/conflicts';
-export type { Edit } from './queue/edits';
-export type { Form, WholeRecord } from './queue/form';
-export type { KeptDraft, WaitingChange } from './queue/waiting';
+export type { ActionLabel } from './queue/action';
+export type { Conflict, ConflictReading, Dispute, Outlined } from './queue/conflicts';
+export type { Form, KeptDraft, WholeRecord } from './queue/form';
+export type { Choice } from './queue/resolve';
+export type { Edit, SaveLabel } from './queue/save';
+export type { UndoPreview, UndoTarget } from './queue/undo';
+export type { RecordChange, WaitingChange } from './queue/waiting';
 
 export { retryDelayMs } from './sync/backoff';
 export { coalesce } from './sync/coalesce';
 export type { SyncStatus } from './sync/syncer';
 
 export type { PlanEntry } from './view/planList';
-export type { PlanEntity, PlanView, ViewChange } from './view/planView';
+export type { PlanEntity, PlanReader, PlanView, ViewChange } from './view/planView';
 export { standFeatures } from './view/standFeatures';
 
 export { nextLookMs } from './photos/downloads';

@@ -2,20 +2,18 @@ import type { Entity, RecordRef } from '@tallmo/domain/records/kinds';
 import { openPhotos } from './photos/photos';
 import type { PhotoPorts } from './photos/ports';
 import type { Ports } from './ports';
-import {
-  readConflicts,
-  resolveConflicts,
-  type Choice,
-  type ConflictReading,
-} from './queue/conflicts';
-import { readWhole, saveEdits, type Edit } from './queue/edits';
-import { Form, type WholeRecord } from './queue/form';
-import { discardChange, listDrafts, listWaiting, retryChange } from './queue/waiting';
+import { readConflicts, type ConflictReading } from './queue/conflicts';
+import { Form, listDrafts, type WholeRecord } from './queue/form';
+import { resolveConflicts, type Choice } from './queue/resolve';
+import { readWhole, saveEdits, type Edit, type SaveLabel } from './queue/save';
+import { previewUndo, undo, type UndoTarget } from './queue/undo';
+import { discardCards, listDependents, listWaiting, retryCards } from './queue/waiting';
 import { storedBytes } from './storage/copies';
+import { storageFault } from './storage/database';
 import { planShelfName, Shelf } from './storage/shelf';
 import { openStore } from './store';
 import { removeDownload } from './sync/storePull';
-import { History } from './sync/history';
+import { deletedPlans, History, restorePlan } from './sync/history';
 import { Link } from './sync/link';
 import { Schedule } from './sync/schedule';
 import { Syncer } from './sync/syncer';
@@ -26,7 +24,9 @@ export type Replica = Awaited<ReturnType<typeof openReplica>>;
 
 /** One account's data on one device. Every read is local, and every write is queued. */
 export async function openReplica(ports: Ports) {
-  const store = await openStore(ports);
+  const store = await openStore(ports).catch((error: unknown) => {
+    throw storageFault(error);
+  });
   const { db, queue } = store;
   const link = new Link(store, ports.transport);
   const syncer = new Syncer(store, link);
@@ -54,32 +54,39 @@ export async function openReplica(ports: Ports) {
       people: (listener: () => void) => store.people.changed.listen(listener),
       status: (listener: () => void) => syncer.statusChanged.listen(listener),
       fault: (listener: (error: unknown) => void) => syncer.faulted.listen(listener),
+      /** The database has proved damaged. Close the replica, and `rescue` its work. */
+      damage: (listener: () => void) => db.damaged.listen(listener),
     },
 
     /** Reads a plan into memory and keeps it current, until the view is closed. */
-    async openPlan(planId: string): Promise<PlanView> {
-      const view = new PlanView(store, planId);
-      await view.load();
-      return view;
-    },
+    openPlan: (planId: string) => PlanView.open(store, planId),
     readWhole: <E extends Entity>(ref: RecordRef<E>) =>
       db.read((sql) => readWhole(store, sql, ref)) as Promise<WholeRecord<E> | undefined>,
 
-    /** Saves edits to records as they are shown now, in one transaction. */
-    save: (edits: Edit[]) => saveEdits(store, edits),
+    /** Saves edits to records as they are shown now, as one action. Gives its card, if anything differs. */
+    save: (edits: Edit[], label?: SaveLabel) => saveEdits(store, edits, label),
     openForm: <E extends Entity, Draft = unknown>(key: string, ref: RecordRef<E>) =>
       Form.open<E, Draft>(store, key, ref),
-    retry: (seq: number) => retryChange(store, seq),
-    discard: (seq: number) => discardChange(store, seq),
+    retry: (seqs: number | number[]) => retryCards(store, seqs),
+    /** The cards that can't stand without these. Discarding drops them too, so ask first. */
+    dependents: (seqs: number | number[]) => listDependents(store, seqs),
+    discard: (seqs: number | number[]) => discardCards(store, seqs),
     readConflicts: (seqs: number[]) => readConflicts(store, seqs),
     readConflict: async (seq: number) => (await readConflicts(store, [seq]))[0] as ConflictReading,
     resolve: (choices: Choice[]) => resolveConflicts(store, choices),
     history: (ref: RecordRef) => new History(store, link, ref),
+    previewUndo: (target: UndoTarget) => previewUndo(store, target),
+    undo: (target: UndoTarget) => undo(store, target),
+    deletedPlans: () => deletedPlans(link),
+    async restorePlan(planId: string): Promise<void> {
+      await restorePlan(link, planId);
+      await schedule.syncNow();
+    },
     openPhotos: (io: PhotoPorts) => openPhotos(store, syncer, io),
 
     /** Keeps a plan's records here from now on. An interrupted download goes on by itself. */
     download: async (planId: string) => schedule.follow(await syncer.download(planId)),
-    removeDownload: (planId: string) => db.write((tx) => removeDownload(store, tx, planId)),
+    removeDownload: (planId: string) => removeDownload(store, planId),
     storedBytes: (planId: string) =>
       db.read((sql) => storedBytes(sql, planId, planShelfName(planId))),
 

@@ -1,10 +1,11 @@
 import type { Clock, Ports } from './ports';
-import { Queue } from './queue/queue';
+import { Queue, type Revision } from './queue/queue';
 import { Signal } from './signal';
 import { readPlanCopies, type Copy, type Merged } from './storage/copies';
-import type { Database } from './storage/database';
+import type { Database, Transaction } from './storage/database';
 import { growRecords, migrate } from './storage/migrations';
 import { MirroredShelf } from './storage/shelf';
+import { followAccount } from './sync/recovery';
 import { systemClock } from './systemClock';
 
 /** A plan whose records this device keeps. */
@@ -16,8 +17,10 @@ export interface Download {
   syncedAt?: number;
   /** How many stands the first pull has brought so far. */
   standsPulled: number;
-  /** Its copies were set to version 0. Those that this run of pages does not confirm are gone. */
+  /** Its copies were set to version 0, and have yet to be compared with a fresh pull. */
   unconfirmed?: boolean;
+  /** The epoch that they had their versions in. */
+  formerEpoch?: string;
 }
 
 /** The device's data, shared by the parts of a replica. */
@@ -26,6 +29,10 @@ export interface Store {
   clock: Clock;
   db: Database;
   queue: Queue;
+  /** A transaction that may change the queue. */
+  revise<Result>(
+    work: (tx: Transaction, revision: Revision) => Promise<Result> | Result,
+  ): Promise<Result>;
   /** The form that last opened each key. An earlier one, still on its way out, has no say. */
   formHolders: Map<string, object>;
   /** The copy of each plan in the account's list. */
@@ -33,7 +40,7 @@ export interface Store {
   downloads: MirroredShelf<Download>;
   /** Display names, by user id. */
   people: MirroredShelf<string>;
-  /** The server's `epoch`, the `listCursor`, and the `kinds` and `fields` that the copies have. */
+  /** The server's `epoch`, the `listCursor`, the `userId`, and the `kinds` and `fields` that the copies have. */
   marks: MirroredShelf<string>;
   listPulled: Signal;
   /** Copies of a plan changed. Without `merged`, any of them may have, or gone. */
@@ -65,6 +72,7 @@ export async function openStore({
     clock,
     db,
     queue,
+    revise: (work) => db.write((tx) => queue.revise(tx, (revision) => work(tx, revision))),
     formHolders: new Map(),
     planCopies: new Map(plans.map((plan) => [plan.id, plan])),
     downloads,
@@ -74,5 +82,6 @@ export async function openStore({
     copiesPulled: new Signal(),
   };
   await growRecords(store);
+  await followAccount(store);
   return store;
 }

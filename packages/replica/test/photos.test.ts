@@ -3,7 +3,7 @@ import { renameSync } from 'node:fs';
 import { describe, expect, test } from 'vitest';
 import { renewEpoch } from '../../../apps/server/src/sync/epoch';
 import { change, push, revoke, share } from '../../../apps/server/test/support/plans';
-import { noAnswer, useTwoDevices } from './support/device';
+import { noAnswer, startDevice, useTwoDevices } from './support/device';
 import { startPhotos } from './support/photos';
 
 const twoDevices = useTwoDevices();
@@ -187,4 +187,23 @@ describe('files', () => {
     const { my } = await twoAlbums();
     expect([await my.find('../../device'), my.downloads]).toEqual([null, 0]);
   });
+});
+
+test('photos added to one note from two devices, one offline, both stay', async () => {
+  const { server, editor, planId, mine, my, theirs, their } = await twoAlbums();
+  const { key, noteId } = await my.writeNote();
+  await my.sync();
+  const tablet = await startDevice(server.url, editor, planId);
+  const onTablet = await startPhotos(server.url, tablet, planId);
+
+  const [offline, online] = [await my.take(), await onTablet.take()];
+  await mine.edit(noteId, { photoKeys: [key, offline] }, 'note');
+  await tablet.edit(noteId, { photoKeys: [key, online] }, 'note');
+  for (const album of [onTablet, my, their]) await album.sync();
+  for (const device of [mine, theirs]) {
+    expect(device.view.get('note', noteId).photoKeys.toSorted()).toEqual(
+      [key, offline, online].sort(),
+    );
+  }
+  for (const photo of [offline, online]) expect(await their.find(photo)).toContain(photo);
 });

@@ -29,7 +29,7 @@ test.each([
   expect((await onServer(standId)).data.ageYears).toBe(50);
 });
 
-test('edits fold into a change that was never sent, and wait behind one that was', async () => {
+test('an edit follows on those whose answer was lost', async () => {
   const { mine, standId, onServer } = await setUp();
   await mine.edit(standId, { ageYears: 50 });
   await mine.edit(standId, { heightM: 13 });
@@ -37,13 +37,14 @@ test('edits fold into a change that was never sent, and wait behind one that was
   await mine.sync();
   await mine.edit(standId, { ageYears: 51 });
   expect(mine.waiting()).toMatchObject([
-    { values: { ageYears: 50, heightM: 13 }, previous: { ageYears: 40 } },
+    { values: { ageYears: 50 }, previous: { ageYears: 40 } },
+    { values: { heightM: 13 }, mayHaveArrived: true },
     { values: { ageYears: 51 }, previous: { ageYears: 50 } },
   ]);
   await mine.restart();
   await mine.sync();
   expect(await onServer(standId)).toMatchObject({
-    version: 3,
+    version: 4,
     data: { ageYears: 51, heightM: 13 },
   });
 });

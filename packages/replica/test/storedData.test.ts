@@ -2,8 +2,9 @@ import { randomUUID } from 'node:crypto';
 import { copyFileSync, mkdtempSync, readdirSync, readFileSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
+import { tellHistory } from '@tallmo/domain/history';
 import { execa } from 'execa';
-import { expect, onTestFinished, test } from 'vitest';
+import { describe, expect, onTestFinished, test } from 'vitest';
 import { createTestDatabase } from '../../../apps/server/test/support/database';
 import { getPhoto } from '../../../apps/server/test/support/photos';
 import { pull } from '../../../apps/server/test/support/plans';
@@ -18,20 +19,19 @@ import { noAnswer } from './support/device';
 const STORED = join(import.meta.dirname, 'stored');
 const RELEASES = readdirSync(STORED).filter((name) => /^\d/.test(name));
 
+async function serverFrom(dump: string) {
+  const database = await createTestDatabase();
+  await execa(postgresProgram('psql'), ['-v', 'ON_ERROR_STOP=1', '-f', dump, database.url]);
+  const server = await startTestServer({ DATABASE_URL: database.url });
+  onTestFinished(() => server.close().then(database.drop));
+  return server;
+}
+
 test.each(RELEASES)('what release %s stored opens whole, and syncs on', async (release) => {
   const stored = (name: string) => join(STORED, release, name);
   const { scene, ...expected } = JSON.parse(readFileSync(stored('contents.json'), 'utf8'));
 
-  const database = await createTestDatabase();
-  await execa(postgresProgram('psql'), [
-    '-v',
-    'ON_ERROR_STOP=1',
-    '-f',
-    stored('server.sql'),
-    database.url,
-  ]);
-  const server = await startTestServer({ DATABASE_URL: database.url });
-  onTestFinished(() => server.close().then(database.drop));
+  const server = await serverFrom(stored('server.sql'));
   const [owner, editor] = [await server.signUp(scene.owner), await server.signUp(scene.editor)];
   expect(await serverContents(owner, scene)).toMatchObject(expected.server);
   expect((await getPhoto(server.url, editor.token, `/photos/${scene.key}`)).type).toBe(
@@ -73,4 +73,62 @@ test('an upgrade that finds the disk full says so, and loses nothing', async () 
   }
   await expect(waitingWithRoomFor(1)).rejects.toThrow('The storage is full');
   expect(await waitingWithRoomFor(100_000)).toMatchObject(device.waiting);
+});
+
+describe.each(RELEASES)('a device of %s that was cut off while syncing', (release) => {
+  test.each(['the same server', 'a restored dump'])(
+    'upgrades offline, and doubles nothing on %s',
+    async (where) => {
+      const stored = (name: string) => join(STORED, release, 'unanswered', name);
+      const { planId, standIds, ...emails } = JSON.parse(
+        readFileSync(stored('scene.json'), 'utf8'),
+      );
+      const server = await serverFrom(stored('server.sql'));
+      const editor = await server.signUp(emails.editor);
+      const file = join(server.context.settings.DATA_DIR, 'device.db');
+      copyFileSync(stored('device.db'), file);
+      const sql = openSqlite(file);
+      if (where === 'the same server') {
+        const [{ epoch }] = (await server.pool.query('SELECT sync_epoch() AS epoch')).rows;
+        await sql.run("UPDATE shelves SET json = ? WHERE key = 'epoch'", [JSON.stringify(epoch)]);
+      }
+      const open = (transport) =>
+        openReplica({ userId: editor.id, sql, transport, newId: randomUUID });
+      const ref = { planId, entity: 'stand', id: standIds[0] } as const;
+
+      const offline = await open(() => ({ reply: noAnswer(), abort() {} }));
+      expect(
+        offline.waiting().map((card) => (card.mayHaveArrived ? 'unanswered' : card.state)),
+      ).toEqual(['conflict', ...Array(3).fill('unanswered'), ...Array(4).fill('queued')]);
+      expect(await offline.readWhole({ ...ref, id: standIds[1] })).toMatchObject({
+        ageYears: 60,
+        heightM: 21,
+      });
+      expect(tellHistory((await offline.history(ref).kept())!.entries)).toHaveLength(3);
+      const conflict: any = await offline.readConflict(offline.waiting()[0]!.seq);
+      await offline.resolve([{ conflict, keep: 'mine' }]);
+      await offline.close();
+
+      const online = await open(httpTransport(server.url, editor.token));
+      expect([await online.syncNow(), online.waiting()]).toEqual(['synced', []]);
+      const { changes } = await pull(editor, planId);
+      const onServer = (id: string) => changes.find((entry) => entry.id === id);
+      expect(standIds.map(onServer)).toMatchObject([
+        { version: 3, data: { ageYears: 50 } },
+        { version: 4, data: { ageYears: 60, heightM: 21 } },
+        { version: 1 },
+        { version: 2, deleted: true },
+      ]);
+      const others = changes.filter(({ id }) => !standIds.includes(id));
+      expect(others.map(({ entity, version }) => `${entity} ${version}`).sort()).toEqual([
+        'comment 1',
+        'operation 1',
+        'operation 1',
+        'plan 1',
+        'stand 1',
+      ]);
+      await online.close();
+      sql.close();
+    },
+  );
 });

@@ -47,7 +47,7 @@ function Changes({ stand, update }: { stand: Stand; update: Partial<StandUpdate>
 export async function applyResult(
   standId: string,
   result: PlotResult,
-  save: (standEdit: Edit) => Promise<void>,
+  save: (standEdit: Edit) => Promise<unknown>,
 ): Promise<boolean> {
   const update = standUpdateOf(result);
   const ask = (stand: Stand) =>

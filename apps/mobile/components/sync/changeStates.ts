@@ -10,4 +10,5 @@ export const CHANGE_STATES = {
   sending: { label: 'Sending', icon: faCloudArrowUp, tone: 'waiting' },
   conflict: { label: 'Conflict', icon: faCodeCompare, tone: 'danger' },
   failed: { label: 'Failed', icon: faTriangleExclamation, tone: 'danger' },
+  lost: { label: 'Lost on the server', icon: faTriangleExclamation, tone: 'danger' },
 } as const satisfies Record<WaitingChange['state'], ComponentProps<typeof Tag>>;

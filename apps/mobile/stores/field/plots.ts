@@ -10,7 +10,7 @@ export async function editStandIfConfirmed(
   standId: string,
   fields: Partial<Fields<'stand'>>,
   confirmed: (stand: Stand) => Promise<boolean>,
-  save: (standEdit: Edit) => Promise<void>,
+  save: (standEdit: Edit) => Promise<unknown>,
 ): Promise<boolean> {
   const hold = await replica().openForm(`apply to ${standId}`, recordRef('stand', standId));
   try {

@@ -38,22 +38,26 @@ export async function openPhotos(store: Store, syncer: Syncer, ports: PhotoPorts
     }
   });
 
-  /** Once at each start, and after a restore as soon as the lost notes have been sent again. */
-  function isCheckDue(): boolean {
-    if (syncer.status.outcome !== 'synced' || store.marks.get('epoch') === checkedEpoch)
-      return false;
-    const notes = store.queue.all().filter(({ ref }) => ref.entity === 'note');
-    const changes = notes.flatMap((pending) => pending.changes);
-    return changes.every(({ state }) => state !== 'queued' && state !== 'sending');
-  }
+  /** Once at each start, and after a restore whenever lost notes have been sent again. */
+  const isCheckDue = () =>
+    syncer.status.outcome === 'synced' && store.marks.get('epoch') !== checkedEpoch;
+
+  const countResentNotes = () =>
+    store.queue
+      .all()
+      .filter(({ state }) => state !== 'applied')
+      .flatMap(({ changes }) => changes.filter(({ ref, first }) => ref.entity === 'note' && first))
+      .length;
+  let resentNotes = countResentNotes();
 
   async function attempt(): Promise<boolean> {
     await tidy();
     const settled = await sendQueued(outbox, ports);
     if (!isCheckDue()) return settled;
     const epoch = store.marks.get('epoch');
+    const waiting = resentNotes;
     await queueAwaited(outbox, ports);
-    checkedEpoch = epoch;
+    if (waiting === resentNotes) checkedEpoch = epoch;
     return settled && sendQueued(outbox, ports);
   }
 
@@ -75,6 +79,10 @@ export async function openPhotos(store: Store, syncer: Syncer, ports: PhotoPorts
     outbox.left.listen(({ planId }) => void review(planId)),
     store.queue.changed.listen((refs) => {
       const notes = refs.filter(({ entity }) => entity === 'note');
+      if (notes.length === 0) return;
+      const before = resentNotes;
+      resentNotes = countResentNotes();
+      if (resentNotes < before) checkedEpoch = undefined;
       for (const planId of new Set(notes.map((ref) => ref.planId))) {
         const keys = pendingKeys(store, planId);
         for (const key of keys.unsent) tidier.fresh.delete(key);

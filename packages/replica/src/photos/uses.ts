@@ -14,11 +14,14 @@ export interface PhotoUses {
 /** The keys that a plan's pending work names. Cheap enough for every keystroke in a draft. */
 export function pendingKeys({ queue }: Store, planId: string) {
   const keys = { unsent: [] as string[], applied: [] as string[] };
-  for (const { ref, changes, forms } of queue.ofPlan(planId)) {
-    if (ref.entity !== 'note') continue;
-    for (const { draft } of forms) keys.unsent.push(...pictureKeysOf(draft ?? {}));
-    for (const { state, payload } of changes) {
-      keys[state === 'applied' ? state : 'unsent'].push(...pictureKeysOf(payload));
+  for (const { ref, draft } of queue.forms()) {
+    if (ref.planId === planId && ref.entity === 'note')
+      keys.unsent.push(...pictureKeysOf(draft ?? {}));
+  }
+  for (const { state, changes } of queue.ofPlan(planId)) {
+    for (const { ref, payload } of changes) {
+      if (ref.entity === 'note')
+        keys[state === 'applied' ? state : 'unsent'].push(...pictureKeysOf(payload));
     }
   }
   return keys;
@@ -29,7 +32,9 @@ export function readUses(store: Store, planId: string): Promise<PhotoUses> {
     const [row] = await sql.all<{ notes: string }>(
       `SELECT json_group_array(
          json_object('photoKeys', json->'photoKeys', 'sketchMapKey', json->'sketchMapKey')
-       ) AS notes FROM copies WHERE entity = 'note' AND plan_id = ?`,
+       ) AS notes FROM (
+         SELECT entity, plan_id, json FROM copies UNION ALL SELECT entity, plan_id, json FROM former
+       ) WHERE entity = 'note' AND plan_id = ?`,
       [planId],
     );
     const notes = JSON.parse(row?.notes ?? '[]') as PhotoHolder[];

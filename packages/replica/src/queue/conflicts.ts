@@ -1,158 +1,297 @@
-import { BOUNDARY_FIGURES } from '@tallmo/domain/geo/boundaryFigures';
-import { kindOf, type Values } from '@tallmo/domain/records/kinds';
-import { dequal } from 'dequal';
-import type { Copy } from '../storage/copies';
-import { SHAPE_FIELD } from '../storage/shapes';
+import type { Boundary } from '@tallmo/domain/geo/geometry';
+import { groupBy } from '@tallmo/domain/lists';
+import { keyOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
+import type { DeletedStand } from '@tallmo/domain/refusals';
+import type { Authorship, UnseenWork } from '@tallmo/domain/sync/wire';
+import { redo } from '../reshape/redo';
+import { readCopiesOf, type Copy } from '../storage/copies';
+import type { Reader } from '../storage/rows';
 import type { Store } from '../store';
-import { readCopiesBehind } from './copiesBehind';
-import { withChange, withoutChange, type LocalChange, type Pending } from './pending';
-import { renewed } from './rules';
+import { PlanView, type PlanReader } from '../view/planView';
+import {
+  isUnsettled,
+  movesGround,
+  reshapes,
+  standOf,
+  stepsIn,
+  valuesAfter,
+  type Action,
+  type ActionLabel,
+  type Step,
+} from './action';
+import { compareSides, disputedBy, stepsInDispute } from './disputes';
+import { falloutOf, groundOwner } from './fallout';
+import type { ActionList } from './queue';
+import { outlookOf, type AnyEdit } from './save';
+import { toldChange, type RecordChange } from './waiting';
 
-export interface Conflict extends Pick<Pending, 'ref' | 'planName' | 'standNumber'> {
-  status: 'ready';
-  seq: number;
-  /** A choice counts only for the change, and the server's past, that it was made on. */
-  changeId: string;
-  epoch: string | undefined;
+/** One record that both sides have changed. */
+export interface Dispute extends Pick<RecordChange, 'ref' | 'planName' | 'standNumber'> {
   kind: 'bothEdited' | 'theyDeleted' | 'iDeleted';
-  /** The record before either side's change, less its shape. Empty after a restore from backup. */
+  /** The record before either side's change. */
   earlier: Values;
-  /** The fields that I set, with `areaHa` beside a boundary. */
+  /** The fields that my waiting changes set, with `areaHa` beside a boundary. */
   mine: Values;
   /** The newest copy, with its shape. */
   theirs: Copy;
+  /** Who last changed the record, and when that reached the server. */
   theirUserId: string | null;
   theirTime: string;
+  /** Who set each of their fields, or `deleted`, and when they did. Empty while that is not known. */
+  setBy: Record<string, Authorship>;
+  /** Their work that my delete would take. */
+  unseen?: UnseenWork;
   /** Fields that we both changed, to different values. */
   contested: string[];
   onlyMine: string[];
   onlyTheirs: string[];
 }
 
-/** A conflict can't be shown until their version is here, nor while a form holds the record. */
+export interface Outlined {
+  id: string;
+  number: string;
+  geometry: Boundary;
+}
+
+/** A card's conflict. As a `Dispute`, it is its first. */
+export interface Conflict extends Dispute {
+  status: 'ready';
+  seq: number;
+  label?: ActionLabel;
+  disputes: Dispute[];
+  /** What Keep theirs drops besides my side of the disputes, and what it keeps as facts. */
+  goesWith: RecordChange[];
+  facts: RecordChange[];
+  /** My work on a stand that they deleted, and the stand that now has its ground. */
+  orphans: RecordChange[];
+  heir?: { id: string; number: string };
+  /** We both changed an outline, so the choice is all or nothing. */
+  outlines?: { mine: Outlined[]; theirs: Outlined[]; unfit?: string; recipe?: unknown };
+  /** A choice counts only for the changes, and the server's past, that it was made on. */
+  changeId: string;
+  epoch: string | undefined;
+}
+
+/** A conflict can't be shown until their version is here, nor while a form holds a record of it. */
 export type ConflictReading =
   | Conflict
   | { status: 'needsPull' }
   | { status: 'formOpen'; formKey: string }
   | { status: 'settled' };
 
-export interface Choice {
-  conflict: Conflict;
-  /** All of my change, none of it, or these of its fields. */
-  keep: 'mine' | 'theirs' | string[];
+/** The waiting changes behind a dispute. */
+export interface Stake {
+  ref: RecordRef;
+  version: number;
+  steps: Step[];
+  /** If it is a stand that they deleted, my work on it. */
+  orphans: Step[];
+  theirs: Copy | undefined;
 }
 
-// The base holds no shape, but these figures move with one.
-const SHAPE_FIGURES = [...BOUNDARY_FIGURES, 'lengthM'];
+/** A card's conflict, as the queue and the copies hold it. */
+export interface Case {
+  actions: Action[];
+  head: Action;
+  stakes: Stake[];
+  changeId: string;
+  /** Their plan, with only my earlier actions laid over it. */
+  readPlan(): Promise<PlanReader>;
+}
 
-function sortFields({ ref, base }: Pending, { payload }: LocalChange, theirs: Copy) {
-  const differs = (field: string) => !dequal(base.values[field], theirs[field]);
-  const theyChanged = (field: string) =>
-    field === SHAPE_FIELD[ref.entity] ? SHAPE_FIGURES.some(differs) : differs(field);
-  const baseKnown = Object.keys(base.values).length > 0;
-  const fields = Object.keys(kindOf(ref.entity).fields);
-  const mine = fields.filter((field) => field in payload && !dequal(payload[field], theirs[field]));
-  return {
-    contested: mine.filter(theyChanged),
-    onlyMine: mine.filter((field) => !theyChanged(field)),
-    onlyTheirs: fields.filter((field) => baseKnown && !(field in payload) && theyChanged(field)),
+/** The cases of those among these cards that are in conflict. */
+export async function readCases(store: Store, sql: Reader, list: ActionList, seqs: number[]) {
+  const cards = groupBy(list.ofCards(seqs), ({ seq }) => seq);
+  const disputedIn = (actions: Action[]) =>
+    actions
+      .filter(({ state }) => state === 'conflict')
+      .flatMap(({ changes }) => changes.flatMap((change) => disputedBy(change) ?? []));
+  const refs = disputedIn([...cards.values()].flat()).map(({ ref }) => ref);
+  const copyOf = await readCopiesOf(sql, refs, refs);
+
+  /** Reads the list afresh, since settling one card can change another. */
+  return (seq: number): Case | undefined => {
+    let actions = (cards.get(seq) ?? []).flatMap(({ place }) => list.at(place) ?? []);
+    if (actions.length === 0) actions = list.ofCards(seq);
+    const head = actions.find(({ state }) => state === 'conflict');
+    if (!head) return undefined;
+    const workOn = ({ id }: RecordRef) =>
+      list
+        .ofPlan(head.planId)
+        .filter(isUnsettled)
+        .flatMap(stepsIn)
+        .filter(({ change }) => standOf(change)?.id === id || change.previous.standId === id);
+    const disputed = new Map(disputedIn(actions).map((one) => [keyOf(one.ref), one]));
+    const stakes = Array.from(disputed.values(), ({ ref, version }): Stake => {
+      const theirs = copyOf(ref);
+      const orphans = ref.entity === 'stand' && theirs?.deleted ? workOn(ref) : [];
+      return { ref, version, steps: stepsInDispute(list, ref, head), orphans, theirs };
+    });
+    const steps = stakes.flatMap(({ steps, orphans }) => [...steps, ...orphans]);
+    let plan: Promise<PlanReader> | undefined;
+    return {
+      actions,
+      head,
+      stakes,
+      changeId: steps.map(({ change }) => change.id).join(),
+      readPlan: () =>
+        (plan ??= PlanView.once(outlookOf(store, sql, list, head.place), head.planId)),
+    };
   };
 }
 
-function describe(
-  pending: Pending,
-  theirs: Copy | undefined,
-  epoch: string | undefined,
-): ConflictReading {
-  const change = pending.changes.at(-1) as LocalChange;
-  const { seq } = change;
-  const { ref, planName, standNumber, forms } = pending;
-  if (forms[0]) return { status: 'formOpen', formKey: forms[0].key };
-  if (!theirs || theirs.version < (change.version ?? 0)) return { status: 'needsPull' };
+export const isHere = ({ theirs, version }: Stake) => (theirs?.version ?? 0) >= version;
 
+const deletedStandIn = ({ orphans }: Stake) =>
+  orphans.find(({ change }) => change.failure?.reason === 'stand_deleted')?.change.failure
+    ?.values as DeletedStand | undefined;
+
+function disputeOf(stake: Stake, { planName }: Action): Dispute {
+  const { ref, steps, orphans } = stake;
+  const theirs = stake.theirs as Copy;
+  const {
+    deletes,
+    cancelled: _cancelled,
+    theyChanged,
+    ...sides
+  } = compareSides(ref, steps, theirs);
+  const rival = steps.find(({ change }) => change.rival)?.change.rival;
   // A deleted entry in a pull names nobody, but the conflict's reply did.
-  const rival = theirs.deleted ? change.rival : { userId: theirs.updatedBy, at: theirs.updatedAt };
+  const last = theirs.deleted ? rival : { userId: theirs.updatedBy, at: theirs.updatedAt };
   return {
-    status: 'ready',
-    seq,
-    changeId: change.id,
-    epoch,
     ref,
     planName,
-    standNumber,
-    kind: change.op === 'delete' ? 'iDeleted' : theirs.deleted ? 'theyDeleted' : 'bothEdited',
-    earlier: pending.base.values,
-    mine: change.figures ? { ...change.payload, areaHa: change.figures.areaHa } : change.payload,
+    standNumber: (steps.at(-1) ?? orphans[0])?.change.standNumber ?? deletedStandIn(stake)?.number,
+    kind: theirs.deleted ? 'theyDeleted' : deletes ? 'iDeleted' : 'bothEdited',
+    ...sides,
+    ...(deletes && { contested: [], onlyMine: [], onlyTheirs: theyChanged }),
     theirs,
-    theirUserId: rival?.userId as string | null,
-    theirTime: rival?.at as string,
-    ...sortFields(pending, change, theirs),
+    theirUserId: (last?.userId ?? null) as string | null,
+    theirTime: (last?.at ?? '') as string,
+    setBy: (rival?.version === theirs.version && rival.setBy) || {},
+    unseen: rival?.unseen,
   };
 }
 
-export function readConflicts({ db, queue, marks }: Store, seqs: number[]) {
-  return db.read(async (sql) => {
-    const wanted = new Set(seqs);
-    const disputed = new Map<number, Pending>();
-    for (const pending of queue.all()) {
-      const last = pending.changes.at(-1);
-      if (last?.state === 'conflict' && wanted.has(last.seq)) disputed.set(last.seq, pending);
-    }
-    const copies = await readCopiesBehind(sql, [...disputed.values()]);
-    return seqs.map((seq): ConflictReading => {
-      const pending = disputed.get(seq);
-      return pending
-        ? describe(pending, copies.get(pending), marks.get('epoch'))
-        : { status: 'settled' };
-    });
-  });
+export interface Reshaping {
+  /** They have redrawn or deleted a stand that the action does. */
+  clashes: boolean;
+  edits?: AnyEdit[];
+  unfit?: string;
 }
 
-/** My change again, on the version that the dialog showed. If that is old, it conflicts anew. */
-function chosen(pending: Pending, change: LocalChange, { conflict, keep }: Choice, id: string) {
-  if (keep === 'theirs' || keep.length === 0) return withoutChange(pending, change);
-  const kept = Object.entries(change.payload).filter(
-    ([field]) => keep === 'mine' || keep.includes(field),
+/** How a conflicting action that moves ground comes out on their plan. */
+export async function reshapingOf({
+  head,
+  stakes,
+  readPlan,
+}: Case): Promise<Reshaping | undefined> {
+  if (!reshapes(head) && !head.changes.some(movesGround)) return undefined;
+  const clashes = stakes.some(
+    ({ ref, steps, theirs }) =>
+      theirs &&
+      ref.entity === 'stand' &&
+      (theirs.deleted || compareSides(ref, steps, theirs).theyChanged.includes('geometry')),
   );
-  const payload = Object.fromEntries(kept);
-  const { [SHAPE_FIELD[pending.ref.entity] ?? '']: _shape, ...values } = conflict.theirs;
+  const plan = await readPlan();
+  try {
+    const changes = stepsIn(head).map(toldChange);
+    const edits = redo({ ...head.label, recipe: head.recipe, changes }, plan);
+    if (edits) return { clashes, edits };
+  } catch (error) {
+    return { clashes, unfit: (error as Error).message };
+  }
+  const unfit = 'Your outlines no longer fit, since the stands have been redrawn.';
+  return clashes && reshapes(head) && !head.changes[0]?.first ? { clashes, unfit } : undefined;
+}
+
+async function outlinesOf({ head, readPlan }: Case, { edits, unfit }: Reshaping) {
+  const plan = await readPlan();
+  const moved = head.changes.filter(movesGround);
+  const boxes = moved.flatMap(({ previous, figures }) => [previous.box ?? [], figures?.box ?? []]);
+  const isNear = ([west, south, east, north]: readonly [number, number, number, number]) =>
+    (boxes as number[][]).some(
+      ([w = NaN, s = NaN, e = NaN, n = NaN]) => west < e && w < east && south < n && s < north,
+    );
+  const theirs = plan
+    .list('stand')
+    .filter(({ box }) => isNear(box))
+    .map(({ id, number }) => ({ id, number, geometry: plan.boundary(id) as Boundary }));
+
+  const mine = new Map(edits ? theirs.map((stand) => [stand.id, stand]) : []);
+  const asSaved = moved.map((change) => ({ ...change, fields: valuesAfter(change) }));
+  for (const { op, ref, fields } of edits ?? asSaved) {
+    const { id } = ref;
+    const number = fields?.number ?? plan.get('stand', id)?.number;
+    if (op === 'delete') mine.delete(id);
+    else if (ref.entity === 'stand' && fields?.geometry) {
+      mine.set(id, { id, number, geometry: fields.geometry } as Outlined);
+    }
+  }
+  return { mine: [...mine.values()], theirs, unfit, recipe: head.recipe };
+}
+
+/** The changes that lose, and the actions that fall as a whole, if I keep theirs throughout. */
+export function concession({ actions, head, stakes }: Case, allOrNothing: boolean) {
+  if (allOrNothing) {
+    const lost = stakes.flatMap(({ steps }) => steps).filter(({ action }) => action === head);
+    return { lost, falling: actions };
+  }
+  const lost = stakes.flatMap(lostWith);
+  const isOfOneKind = ({ changes }: Action) =>
+    changes.every(({ ref }) => ref.entity === changes[0]?.ref.entity);
+  const touched = [...new Set(lost.map(({ action }) => action))];
+  // A later bulk edit loses only this record.
+  const others = touched.filter((action) => !actions.includes(action) && !isOfOneKind(action));
+  return { lost, falling: touched.includes(head) ? [...actions, ...others] : others };
+}
+
+/** To keep a record that I deleted is not to give up my earlier edits of it. */
+export function lostWith({ steps, orphans, theirs }: Stake): Step[] {
+  const last = steps.at(-1);
+  return last?.change.op === 'delete' && !theirs?.deleted ? [last] : [...steps, ...orphans];
+}
+
+async function readingOf(store: Store, found: Case | undefined): Promise<ConflictReading> {
+  if (!found) return { status: 'settled' };
+  const { queue, marks } = store;
+  const { head, stakes, changeId, readPlan } = found;
+  const form = stakes.flatMap(({ ref }) => queue.formsOf(ref))[0];
+  if (form) return { status: 'formOpen', formKey: form.key };
+  if (!stakes.every(isHere)) return { status: 'needsPull' };
+  const reshaping = await reshapingOf(found);
+  // The next sync redoes it on their figures.
+  if (reshaping?.edits && !reshaping.clashes) return { status: 'needsPull' };
+
+  const disputes = stakes.map((stake) => disputeOf(stake, head));
+  const { lost, falling } = concession(found, !!reshaping);
+  const { dropped, facts } = await falloutOf(queue, lost, falling, readPlan);
+  const bereft = stakes.find(({ orphans }) => orphans.length > 0);
+  const stand = bereft && deletedStandIn(bereft);
+  const ground = stand ? [stand.lon, stand.lat] : bereft?.theirs?.labelPoint;
+  const heir = bereft && groundOwner(await readPlan(), ground);
   return {
-    ...withChange(pending, {
-      ...renewed(change, id),
-      payload,
-      figures: payload.geometry ? change.figures : undefined,
-      restores: conflict.kind === 'theyDeleted' || undefined,
-    }),
-    base: { version: conflict.theirs.version, values },
+    ...(disputes[0] as Dispute),
+    status: 'ready',
+    seq: head.seq,
+    label: head.label,
+    disputes,
+    goesWith: dropped.map(toldChange),
+    facts: facts.map(({ action, change, patch }) =>
+      toldChange({ action, change: { ...change, ...patch } }),
+    ),
+    orphans: stakes.flatMap(({ orphans }) => orphans.map(toldChange)),
+    heir: heir && { id: heir.id, number: heir.number },
+    outlines: reshaping && (await outlinesOf(found, reshaping)),
+    changeId,
+    epoch: marks.get('epoch'),
   };
 }
 
-/** Work that was refused because its stand was deleted goes again, after the stand's restoring. */
-function orphansOf({ queue }: Store, { ref }: Conflict): Pending[] {
-  return queue.ofPlan(ref.planId).flatMap((pending) => {
-    const last = pending.changes.at(-1);
-    const standId = last?.payload.standId ?? pending.base.values.standId;
-    if (last?.failure?.code !== 410 || standId !== ref.id) return [];
-    const again = { ...renewed(last, queue.newChangeId()), seq: queue.nextSeq() };
-    return { ...pending, changes: [...pending.changes.slice(0, -1), again] };
+export const readConflicts = (store: Store, seqs: number[]) =>
+  store.db.read(async (sql) => {
+    const caseOf = await readCases(store, sql, store.queue, seqs);
+    const readings: ConflictReading[] = [];
+    for (const seq of seqs) readings.push(await readingOf(store, caseOf(seq)));
+    return readings;
   });
-}
-
-export function resolveConflicts(store: Store, choices: Choice[]): Promise<void> {
-  const { db, queue, marks } = store;
-  return db.write(async (tx) => {
-    const updated = choices.flatMap((choice) => {
-      const { conflict, keep } = choice;
-      const pending = queue.get(conflict.ref);
-      const change = pending?.changes.find((held) => held.id === conflict.changeId);
-      const isCurrent = change?.state === 'conflict' && conflict.epoch === marks.get('epoch');
-      if (!pending || !isCurrent || pending.forms.length > 0) return [];
-      const restores = conflict.kind === 'theyDeleted' && keep !== 'theirs';
-      return [
-        chosen(pending, change, choice, queue.newChangeId()),
-        ...(restores ? orphansOf(store, conflict) : []),
-      ];
-    });
-    await queue.put(tx, updated);
-  });
-}

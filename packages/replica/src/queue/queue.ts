@@ -1,118 +1,327 @@
-import { keyOf, type RecordRef } from '@tallmo/domain/records/kinds';
+import { groupBy } from '@tallmo/domain/lists';
+import type { RecordRef } from '@tallmo/domain/records/kinds';
 import { Signal } from '../signal';
 import type { Transaction } from '../storage/database';
-import { upsertRows, type Reader } from '../storage/rows';
-import type { FormState, LocalChange, Pending } from './pending';
-import { readProgress, writeProgress } from './progress';
+import { runOverRows, upsertRows, type Reader } from '../storage/rows';
+import { isUnsettled, type Action, type FormState, type LocalChange, type Step } from './action';
 
-const hasDraft = (form: FormState) => form.draft !== undefined;
-const isDurable = (pending: Pending | undefined) =>
-  pending !== undefined && (pending.changes.length > 0 || pending.forms.some(hasDraft));
+const NONE: readonly never[] = [];
 
-// A record's ref passes through a push many times, and each new key is joined and hashed afresh.
-const keys = new WeakMap<RecordRef, string>();
+export const isSameRecord = (a: RecordRef, b: RecordRef) =>
+  a.id === b.id && a.entity === b.entity && a.planId === b.planId;
 
-function keyFor(ref: RecordRef): string {
-  let key = keys.get(ref);
-  if (!key) keys.set(ref, (key = keyOf(ref)));
-  return key;
+const indexes = new WeakMap<LocalChange[], Map<string, number[]>>();
+
+function indexIn({ changes }: Action, ref: RecordRef): number | undefined {
+  const isAt = (index: number) => isSameRecord((changes[index] as LocalChange).ref, ref);
+  if (changes.length === 1) return isAt(0) ? 0 : undefined;
+  let byId = indexes.get(changes);
+  if (!byId) {
+    byId = groupBy(changes.keys(), (index) => (changes[index] as LocalChange).ref.id);
+    indexes.set(changes, byId);
+  }
+  return byId.get(ref.id)?.find(isAt);
 }
 
-/** Every record's pending work, held in memory and written through to the database. */
-export class Queue {
-  /** Pending work has changed. It names the records that may now look different. */
+const formKey = (planId: string, key: string) => `${planId}/${key}`;
+
+/** Actions in the order they were saved, and forms. One list can lie over another. */
+export class ActionList {
+  protected readonly byPlace = new Map<number, Action | undefined>();
+  protected readonly formsByKey = new Map<string, FormState | undefined>();
+  private readonly placesById = new Map<string, readonly number[]>();
+
+  constructor(private readonly under?: ActionList) {}
+
+  at(place: number): Action | undefined {
+    return this.byPlace.has(place) ? this.byPlace.get(place) : this.under?.at(place);
+  }
+
+  all(): Action[] {
+    const actions = this.under ? new Map([...this.under.byPlace, ...this.byPlace]) : this.byPlace;
+    return [...actions.values()].filter((action) => action !== undefined);
+  }
+
+  ofPlan(planId: string): Action[] {
+    return this.all().filter((action) => action.planId === planId);
+  }
+
+  /** The actions under these cards that still wait. */
+  ofCards(seqs: number | number[]): Action[] {
+    const wanted = new Set([seqs].flat());
+    return this.all().filter(
+      (action) => wanted.has(action.seq) && (isUnsettled(action) || action.state === 'lost'),
+    );
+  }
+
+  /** The changes that are laid over a record's copy, oldest first. */
+  steps(ref: RecordRef, beforePlace = Infinity): readonly Step[] {
+    const places = this.placesOf(ref.id);
+    if (places.length === 0) return NONE;
+    const steps: Step[] = [];
+    for (const place of places) {
+      const action = this.at(place) as Action;
+      const change = action.changes[indexIn(action, ref) ?? -1];
+      const isLaidOver = isUnsettled(action) || action.state === 'applied';
+      if (change && isLaidOver && place < beforePlace) steps.push({ action, change });
+    }
+    return steps;
+  }
+
+  /** Those of them that the server has yet to apply. */
+  unsettled(ref: RecordRef, beforePlace?: number): Step[] {
+    return this.steps(ref, beforePlace).filter(({ action }) => isUnsettled(action));
+  }
+
+  forms(): FormState[] {
+    const forms = new Map([...(this.under?.formsByKey ?? []), ...this.formsByKey]);
+    return [...forms.values()].filter((form) => form !== undefined);
+  }
+
+  formsOf(ref: RecordRef): FormState[] {
+    if (this.formsByKey.size + (this.under?.formsByKey.size ?? 0) === 0) return [];
+    return this.forms().filter((form) => isSameRecord(form.ref, ref));
+  }
+
+  form(planId: string, key: string): FormState | undefined {
+    return this.forms().find((form) => form.ref.planId === planId && form.key === key);
+  }
+
+  private placesOf(id: string): readonly number[] {
+    return this.placesById.get(id) ?? this.under?.placesOf(id) ?? NONE;
+  }
+
+  protected set(place: number, action: Action | undefined): void {
+    const old = this.at(place);
+    if (action || this.under) this.byPlace.set(place, action);
+    else this.byPlace.delete(place);
+    const [before, after] = [old?.changes ?? NONE, action?.changes ?? NONE];
+    const sameRecords =
+      before === after ||
+      (before.length === after.length && before.every(({ ref }, at) => ref === after[at]?.ref));
+    if (sameRecords) return;
+    for (const { ref } of before) {
+      const places = this.placesOf(ref.id).filter((other) => other !== place);
+      if (places.length > 0 || this.under) this.placesById.set(ref.id, places);
+      else this.placesById.delete(ref.id);
+    }
+    for (const { ref } of after) {
+      const places = this.placesOf(ref.id).filter((other) => other !== place);
+      this.placesById.set(
+        ref.id,
+        places.concat(place).sort((a, b) => a - b),
+      );
+    }
+  }
+}
+
+export type NewAction = Omit<Action, 'id' | 'place' | 'seq' | 'unanswered'> & { seq?: number };
+
+/** The queue as one transaction is changing it. */
+export class Revision extends ActionList {
+  /** Applied, and caught up with. They leave memory, and their rows stay for 90 days. */
+  readonly settled: Action[] = [];
+  readonly actions = this.byPlace;
+  readonly changedForms = this.formsByKey;
+  private readonly ownLists = new Set<LocalChange[]>();
+
+  constructor(private readonly queue: Queue) {
+    super(queue);
+  }
+
+  readonly newId = () => this.queue.newId();
+
+  add(action: NewAction): Action {
+    const place = this.queue.nextPlace();
+    const added = {
+      unanswered: false,
+      ...action,
+      id: this.newId(),
+      place,
+      seq: action.seq ?? place,
+    };
+    this.set(place, added);
+    return added;
+  }
+
+  /** Puts actions ahead of those in their plan that wait at `place` or later. */
+  addBefore(place: number, actions: NewAction[]): void {
+    const planIds = new Set(actions.map(({ planId }) => planId));
+    const later = this.all().filter(
+      (action) => planIds.has(action.planId) && action.place >= place && isUnsettled(action),
+    );
+    for (const action of later) this.remove(action);
+    for (const action of [...actions, ...later]) this.add(action);
+  }
+
+  /** An action that is left with no changes goes. */
+  update({ place }: Action, patch: Partial<Action>): void {
+    const held = this.at(place);
+    if (!held) return;
+    this.set(place, patch.changes?.length === 0 ? undefined : Object.assign({}, held, patch));
+  }
+
+  remove({ place }: Action): void {
+    this.set(place, undefined);
+  }
+
+  settle(action: Action): void {
+    this.settled.push(action);
+    this.remove(action);
+  }
+
+  amend({ action, change }: Step, patch: Partial<Omit<LocalChange, 'ref'>>): void {
+    const held = this.at(action.place);
+    const index = held && indexIn(held, change.ref);
+    if (!held || index === undefined) return;
+    let { changes } = held;
+    // A bulk action's list is copied once, not for each of its changes.
+    if (!this.ownLists.has(changes)) {
+      this.ownLists.add((changes = [...changes]));
+      this.update(held, { changes });
+    }
+    changes[index] = Object.assign({}, changes[index], patch);
+  }
+
+  putForm(form: FormState): void {
+    this.formsByKey.set(formKey(form.ref.planId, form.key), form);
+  }
+
+  removeForm({ ref, key }: FormState): void {
+    this.formsByKey.set(formKey(ref.planId, key), undefined);
+  }
+}
+
+const KEPT_DAYS = 90;
+
+async function readJoined<Row>(sql: Reader, rows: string, parameters: number[] = []) {
+  const [row] = await sql.all<{ text: string | null }>(
+    `SELECT group_concat(json) AS text FROM ${rows}`,
+    parameters,
+  );
+  return JSON.parse(`[${row?.text ?? ''}]`) as Row[];
+}
+
+const readActions = async (sql: Reader, where: string, parameters?: number[]) =>
+  (await readJoined<Action>(sql, `actions WHERE ${where}`, parameters)).sort(
+    (a, b) => a.place - b.place,
+  );
+
+/** Every action under a card, applied or not. */
+export const readCard = (sql: Reader, seq: number) => readActions(sql, 'seq = ?', [seq]);
+
+/** Takes the applied actions out of storage, to be sent again. */
+export async function takeSettled(tx: Transaction): Promise<Action[]> {
+  const actions = await readActions(tx, 'settled_at NOT NULL');
+  await tx.run('DELETE FROM actions WHERE settled_at NOT NULL', []);
+  return actions;
+}
+
+/** The device's work, held in memory and written through to the database. */
+export class Queue extends ActionList {
+  /** Actions or forms have changed. It names the records that may now look different. */
   readonly changed = new Signal<RecordRef[]>();
+  /** The ids of the actions that are on the wire. */
+  sending: ReadonlySet<string> = new Set();
   private idsIssued = 0;
 
   private constructor(
-    private readonly byKey: Map<string, Pending>,
-    private lastSeq: number,
+    private lastPlace: number,
     private readonly idStem: string,
-  ) {}
+  ) {
+    super();
+  }
 
   static async load(sql: Reader, randomId: string): Promise<Queue> {
-    const [[row], withProgress] = await Promise.all([
-      sql.all<{ text: string | null; seq: number | null }>(
-        'SELECT group_concat(json) AS text, (SELECT max(seq) FROM applied) AS seq FROM pending',
-        [],
-      ),
-      readProgress(sql),
+    const [actions, forms, [last]] = await Promise.all([
+      readActions(sql, 'settled_at IS NULL'),
+      readJoined<FormState>(sql, 'drafts'),
+      sql.all<{ place: number | null }>('SELECT max(place) AS place FROM actions', []),
     ]);
-    const byKey = new Map<string, Pending>();
-    let lastSeq = row?.seq ?? 0;
-    for (const stored of JSON.parse(`[${row?.text ?? ''}]`) as Pending[]) {
-      for (const { seq } of stored.changes) lastSeq = Math.max(lastSeq, seq);
-      const forms = stored.forms.filter(hasDraft);
-      byKey.set(keyFor(stored.ref), withProgress({ ...stored, forms }));
-    }
-    return new Queue(byKey, lastSeq, randomId.slice(0, -8));
+    const queue = new Queue(last?.place ?? 0, randomId.slice(0, -8));
+    for (const action of actions) queue.set(action.place, action);
+    for (const form of forms) queue.formsByKey.set(formKey(form.ref.planId, form.key), form);
+    return queue;
   }
 
-  get(ref: RecordRef): Pending | undefined {
-    return this.byKey.get(keyFor(ref));
-  }
-
-  all(): Pending[] {
-    return [...this.byKey.values()];
-  }
-
-  ofPlan(planId: string): Pending[] {
-    return this.all().filter(({ ref }) => ref.planId === planId);
-  }
-
-  find(seq: number): { pending: Pending; change: LocalChange } | undefined {
-    for (const pending of this.byKey.values()) {
-      const change = pending.changes.find((held) => held.seq === seq);
-      if (change) return { pending, change };
-    }
-    return undefined;
-  }
-
-  nextSeq(): number {
-    return ++this.lastSeq;
+  nextPlace(): number {
+    return ++this.lastPlace;
   }
 
   /** Ids share a stem that is random at each start. That halves a compressed push. */
-  readonly newChangeId = (): string =>
-    this.idStem + (++this.idsIssued).toString(16).padStart(8, '0');
-
-  async put(tx: Transaction, updated: Pending[]): Promise<void> {
-    const rows: string[][] = [];
-    const dropped: string[] = [];
-    for (const pending of updated) {
-      const key = keyFor(pending.ref);
-      if (isDurable(pending)) rows.push([key, JSON.stringify(pending)]);
-      else if (isDurable(this.byKey.get(key))) dropped.push(key);
-    }
-    await upsertRows(tx, 'pending', [], rows);
-    if (dropped.length > 0) {
-      await tx.run('DELETE FROM pending WHERE key IN (SELECT value FROM json_each(?))', [
-        JSON.stringify(dropped),
-      ]);
-    }
-    if (updated.length > 0)
-      this.adoptAfterCommit(
-        tx,
-        updated,
-        updated.map(({ ref }) => ref),
-      );
+  newId(): string {
+    return this.idStem + (++this.idsIssued).toString(16).padStart(8, '0');
   }
 
-  /** For work that differs only in that a change was sent, or applied. */
-  async putProgress(tx: Transaction, updated: Pending[], redrawn: RecordRef[] = []): Promise<void> {
-    if (updated.length === 0) return;
-    await writeProgress(tx, this.all().concat(updated));
-    this.adoptAfterCommit(tx, updated, redrawn);
+  setSending(actions: Action[]): void {
+    if (actions.length + this.sending.size === 0) return;
+    this.sending = new Set(actions.map(({ id }) => id));
+    this.changed.send([]);
   }
 
-  private adoptAfterCommit(tx: Transaction, updated: Pending[], redrawn: RecordRef[]): void {
-    tx.afterCommit(() => {
-      for (const pending of updated) {
-        const key = keyFor(pending.ref);
-        if (pending.changes.length + pending.forms.length > 0) this.byKey.set(key, pending);
-        else this.byKey.delete(key);
-      }
-      this.changed.send(redrawn);
+  /** Stores what `work` does to the queue. A transaction may call this once. */
+  async revise<Result>(tx: Transaction, work: (revision: Revision) => Promise<Result> | Result) {
+    const revision = new Revision(this);
+    const result = await work(revision);
+    if (revision.actions.size + revision.changedForms.size === 0) return result;
+    await this.writeActions(tx, revision);
+    await this.writeDrafts(tx, revision);
+    tx.afterCommit(() => this.adopt(revision));
+    return result;
+  }
+
+  private async writeActions(tx: Transaction, { actions, settled }: Revision): Promise<void> {
+    const rowOf = (action: Action, settledAt: string | null = null) => [
+      action.place,
+      action.seq,
+      settledAt,
+      JSON.stringify(action),
+    ];
+    const rows = new Map(
+      settled.map((action) => [action.place, rowOf(action, action.applied?.at)]),
+    );
+    const dropped: number[] = [];
+    actions.forEach((action, place) => {
+      if (action) rows.set(place, rowOf(action));
+      else if (!rows.has(place)) dropped.push(place);
     });
+    const replace = (table: string) => `INSERT OR REPLACE INTO actions SELECT * FROM ${table}`;
+    await runOverRows(tx, replace, [], [...rows.values()]);
+    if (dropped.length + settled.length === 0) return;
+    // Counted from the server's newest time, so that a wrong clock here discards nothing.
+    await tx.run(
+      `DELETE FROM actions WHERE place IN (SELECT value FROM json_each(?))
+         OR settled_at < date((SELECT max(settled_at) FROM actions), '-${KEPT_DAYS} days')`,
+      [JSON.stringify(dropped)],
+    );
+  }
+
+  private async writeDrafts(tx: Transaction, { changedForms }: Revision): Promise<void> {
+    for (const [key, form] of changedForms) {
+      if (form?.draft !== undefined) {
+        await upsertRows(tx, 'drafts', [], [[key, JSON.stringify(form)]]);
+      } else if (this.formsByKey.get(key)?.draft !== undefined) {
+        await tx.run('DELETE FROM drafts WHERE key = ?', [key]);
+      }
+    }
+  }
+
+  private adopt({ actions, changedForms }: Revision): void {
+    const redrawn = new Set<RecordRef>();
+    actions.forEach((action, place) => {
+      const old = this.at(place);
+      if (old?.changes !== action?.changes || old?.state !== action?.state) {
+        old?.changes.forEach(({ ref }) => redrawn.add(ref));
+        action?.changes.forEach(({ ref }) => redrawn.add(ref));
+      }
+      this.set(place, action);
+    });
+    changedForms.forEach((form, key) => {
+      const ref = (form ?? this.formsByKey.get(key))?.ref;
+      if (ref) redrawn.add(ref);
+      if (form) this.formsByKey.set(key, form);
+      else this.formsByKey.delete(key);
+    });
+    this.changed.send([...redrawn]);
   }
 }

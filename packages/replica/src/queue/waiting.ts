@@ -1,101 +1,155 @@
+import { groupBy } from '@tallmo/domain/lists';
 import type { RecordRef, Values } from '@tallmo/domain/records/kinds';
 import type { Store } from '../store';
-import { fieldsOf } from './overlay';
+import { removePlan } from '../sync/storePull';
 import {
-  isUnanswered,
+  isStuck,
   isUnsettled,
-  withChange,
-  withoutChange,
+  stepsIn,
+  type Action,
+  type ActionLabel,
   type LocalChange,
-  type Pending,
-} from './pending';
-import { renewed } from './rules';
+  type Step,
+} from './action';
+import {
+  dependentsOf,
+  dropSteps,
+  hindrances,
+  release,
+  renew,
+  type Hindrance,
+} from './dependencies';
+import { reviseByHand } from './reconcile';
+import { queueEdits } from './save';
 
-/** A change that has not reached the server, with what it takes to put it in words. */
-export interface WaitingChange extends Pick<Pending, 'ref' | 'planName' | 'standNumber'> {
-  seq: number;
-  action: 'create' | 'update' | 'delete' | 'restore';
+/** What an action does to one record, with what it takes to put that in words. */
+export interface RecordChange {
+  ref: RecordRef;
+  planName: string;
+  standNumber?: string;
+  action: LocalChange['op'];
   /** The fields that it sets, with `areaHa` beside a boundary. */
   values: Values;
-  /** The record as it was shown before. Empty for a new one, and after a restore from backup. */
+  /** The record as it was before. Empty for a new one. */
   previous: Values;
+}
+
+/** One Save that has not reached the server. As a `RecordChange`, it is its first. */
+export interface WaitingChange extends RecordChange, Partial<ActionLabel> {
+  seq: number;
+  changes: RecordChange[];
   createdAt: string;
-  state: 'queued' | 'sending' | 'conflict' | 'failed';
-  /** Why it failed. */
+  /** `lost`: this device has seen it, and a restored server lacks it. */
+  state: 'queued' | 'sending' | 'conflict' | 'failed' | 'lost';
+  /** The stuck card that it builds on, or that a record has yet to come back after a restore. */
+  waitsFor?: Hindrance;
+  /** Why it failed, or why this user can't send what was lost. */
   reason?: string;
+  refusal?: LocalChange['failure'];
+  /** Whether this user may send what was lost. */
+  sendable?: boolean;
   /** It went out and got no answer, so the server may have it even if it is discarded. */
   mayHaveArrived: boolean;
 }
 
-/** A form that was left with something typed. */
-export interface KeptDraft extends Pick<Pending, 'planName' | 'standNumber'> {
-  key: string;
-  ref: RecordRef;
-  draft: unknown;
+export const toldChange = ({
+  action: { planName },
+  change: { ref, standNumber, op, payload, figures, previous },
+}: Pick<Step, 'change'> & { action: Pick<Action, 'planName'> }): RecordChange => ({
+  ref,
+  planName,
+  standNumber,
+  action: op,
+  values: figures ? { ...payload, areaHa: figures.areaHa } : payload,
+  previous,
+});
+
+// An action is replaced, never changed in place, so an unchanged card keeps its identity.
+const cards = new WeakMap<Action, { parts: Action[]; card: WaitingChange }>();
+
+function cardOf(parts: Action[], sending: boolean, hindrance: Hindrance | undefined) {
+  const first = parts[0] as Action;
+  const { state: held } = parts.find(isStuck) ?? first;
+  const state = (held === 'queued' && sending ? 'sending' : held) as WaitingChange['state'];
+  const waitsFor = state === 'queued' ? hindrance : undefined;
+  const known = cards.get(first);
+  const isSame =
+    known?.parts.length === parts.length && known.parts.every((part, at) => part === parts[at]);
+  if (isSame && known.card.state === state && known.card.waitsFor === waitsFor) return known.card;
+
+  const steps = parts.flatMap(stepsIn);
+  const changes = isSame ? known.card.changes : steps.map(toldChange);
+  const failures = state === 'conflict' ? [] : steps.flatMap(({ change }) => change.failure ?? []);
+  const refusal = failures.find(({ reason }) => reason !== 'stand_deleted') ?? failures[0];
+  const card: WaitingChange = {
+    ...(changes[0] as RecordChange),
+    ...first.label,
+    seq: first.seq,
+    changes,
+    createdAt: first.createdAt,
+    state,
+    waitsFor,
+    reason: refusal?.message,
+    refusal,
+    sendable: state === 'lost' ? !refusal : undefined,
+    mayHaveArrived: parts.some((part) => part.unanswered),
+  };
+  cards.set(first, { parts, card });
+  return card;
 }
 
-// Pending work is replaced, never changed in place, so unchanged rows keep their identity.
-const described = new WeakMap<Pending, WaitingChange[]>();
-
-function describe(pending: Pending): WaitingChange[] {
-  const { ref, planName, standNumber } = pending;
-  const waiting: WaitingChange[] = [];
-  let previous = pending.base.values;
-  for (const change of pending.changes) {
-    const { seq, state, createdAt, payload, figures } = change;
-    if (state === 'applied') continue;
-    waiting.push({
-      seq,
-      ref,
-      planName,
-      standNumber,
-      action: actionOf(change),
-      values: figures ? { ...payload, areaHa: figures.areaHa } : payload,
-      previous,
-      createdAt,
-      state,
-      reason: change.failure?.message,
-      mayHaveArrived: isUnanswered(change),
-    });
-    previous = { ...previous, ...fieldsOf(pending, change) };
-  }
-  described.set(pending, waiting);
-  return waiting;
+export function listWaiting({ queue }: Store): WaitingChange[] {
+  const hindered = hindrances(queue);
+  const waiting = queue.all().filter((action) => isUnsettled(action) || action.state === 'lost');
+  return Array.from(groupBy(waiting, ({ seq }) => seq).values(), (parts) =>
+    cardOf(
+      parts,
+      parts.some(({ id }) => queue.sending.has(id)),
+      parts.map(({ place }) => hindered.get(place)).find(Boolean),
+    ),
+  );
 }
 
-function actionOf({ op, creates, restores }: LocalChange): WaitingChange['action'] {
-  if (op === 'delete') return 'delete';
-  return creates ? 'create' : restores ? 'restore' : 'update';
+/** The cards that can't stand without this one, and that discarding it drops too. */
+export function listDependents(store: Store, seqs: number | number[]): WaitingChange[] {
+  const { queue } = store;
+  const dependents = dependentsOf(queue, queue.ofCards(seqs).flatMap(stepsIn));
+  return Array.from(groupBy(dependents, ({ seq }) => seq).values(), (parts) =>
+    cardOf(parts, false, undefined),
+  );
 }
 
-export const listWaiting = ({ queue }: Store): WaitingChange[] =>
-  queue
-    .all()
-    .filter(({ changes }) => changes.some(isUnsettled))
-    .flatMap((pending) => described.get(pending) ?? describe(pending))
-    .sort((a, b) => a.seq - b.seq);
+export const discardCards = (store: Store, seqs: number | number[]) =>
+  reviseByHand(store, async (tx, revision) => {
+    const steps = revision.ofCards(seqs).flatMap(stepsIn);
+    dropSteps(revision, steps.concat(dependentsOf(revision, steps).flatMap(stepsIn)));
+    for (const { change } of steps) {
+      const { entity, planId } = change.ref;
+      const isUnlisted = !store.planCopies.get(planId)?.version;
+      if (entity === 'plan' && change.op === 'create' && isUnlisted)
+        await removePlan(store, tx, planId);
+    }
+  });
 
-export const listDrafts = ({ queue }: Store): KeptDraft[] =>
-  queue
-    .all()
-    .flatMap(({ ref, forms, planName, standNumber }) =>
-      forms
-        .filter((form) => form.draft !== undefined)
-        .map(({ key, draft }) => ({ key, ref, draft, planName, standNumber })),
+/** Sends again what failed, or what a restored server has lost. */
+export const retryCards = (store: Store, seqs: number | number[]) =>
+  reviseByHand(store, async (tx, revision) => {
+    const actions = revision.ofCards(seqs);
+    for (const action of actions.filter(({ state }) => state === 'failed')) {
+      for (const step of stepsIn(action)) renew(revision, step);
+      release(revision, action);
+    }
+
+    const lost = actions.filter(({ state, changes }) => state === 'lost' && !changes[0]?.failure);
+    for (const action of lost) revision.remove(action);
+    // Waiting work may need a record that is made again, so that goes first.
+    const remade = lost.filter(({ changes }) => changes[0]?.op === 'create');
+    revision.addBefore(
+      0,
+      remade.map((action) => ({ ...action, state: 'queued', adrift: true })),
     );
-
-export function retryChange({ db, queue }: Store, seq: number): Promise<void> {
-  return db.write(async (tx) => {
-    const found = queue.find(seq);
-    if (found?.change.state !== 'failed') return;
-    await queue.put(tx, [withChange(found.pending, renewed(found.change, queue.newChangeId()))]);
+    for (const { change } of lost.flatMap(stepsIn)) {
+      const { op, ref, payload: fields } = change;
+      if (op !== 'create') await queueEdits(store, tx, revision, [{ op, ref, fields }]);
+    }
   });
-}
-
-export function discardChange({ db, queue }: Store, seq: number): Promise<void> {
-  return db.write(async (tx) => {
-    const found = queue.find(seq);
-    if (!found || found.change.state === 'applied') return;
-    await queue.put(tx, [withoutChange(found.pending, found.change)]);
-  });
-}

@@ -1,3 +1,4 @@
+import { groupBy } from '@tallmo/domain/lists';
 import {
   ENTITIES,
   kindOf,
@@ -8,7 +9,7 @@ import {
 import type { FeedEntry } from '@tallmo/domain/sync/wire';
 import type { Transaction } from './database';
 import { upsertRows, type Reader } from './rows';
-import { readShape, SHAPE_FIELD, unpackedShape, writeShapes, type PulledShape } from './shapes';
+import { readShapes, SHAPE_FIELD, unpackedShape, writeShapes, type PulledShape } from './shapes';
 
 /** A record as the server last gave it, less its shape. */
 export interface Copy extends Values {
@@ -78,15 +79,24 @@ export async function readCopies(sql: Reader, planId: string, entity: Entity, id
   return new Map(parseJoined(row?.text).map((copy) => [copy.id, copy]));
 }
 
-export const readCopy = async (sql: Reader, { planId, entity, id }: RecordRef) =>
-  (await readCopies(sql, planId, entity, [id])).get(id);
-
-/** The copy with its shape. */
-export async function readWholeCopy(sql: Reader, ref: RecordRef): Promise<Copy | undefined> {
-  const copy = await readCopy(sql, ref);
-  const field = SHAPE_FIELD[ref.entity];
-  if (!copy || !field) return copy;
-  return { ...copy, [field]: await readShape(sql, ref) };
+/** Gives a function from each of these refs to its copy. Those in `shaped` come with their shapes. */
+export async function readCopiesOf(sql: Reader, refs: RecordRef[], shaped: RecordRef[] = []) {
+  const shapedIds = new Set(shaped.map(({ id }) => id));
+  const plans = new Map<string, Partial<Record<Entity, Map<string, Copy>>>>();
+  for (const [planId, ofPlan] of groupBy(refs, (ref) => ref.planId)) {
+    for (const [entity, group] of groupBy(ofPlan, (ref) => ref.entity)) {
+      const ids = [...new Set(group.map(({ id }) => id))];
+      const copies = await readCopies(sql, planId, entity, ids);
+      plans.set(planId, { ...plans.get(planId), [entity]: copies });
+      const field = SHAPE_FIELD[entity];
+      if (!field) continue;
+      const wanted = ids.filter((id) => shapedIds.has(id));
+      for (const [id, text] of await readShapes(sql, planId, entity, wanted)) {
+        (copies.get(id) as Copy)[field] = JSON.parse(text);
+      }
+    }
+  }
+  return ({ planId, entity, id }: RecordRef) => plans.get(planId)?.[entity]?.get(id);
 }
 
 const INTO_COPIES = 'copies (plan_id, entity, id, json)';
@@ -99,12 +109,15 @@ export interface Merged {
   reshapedIds: string[];
 }
 
+/** One of the device's own changes, as its result tells it. It fits only the version before it. */
+export type OwnEntry = FeedEntry & { isOwn?: true };
+
 /** Lays pulled entries of one kind over the copies. A copy's version never falls. */
 export async function mergeEntries(
   tx: Transaction,
   planId: string,
   entity: Entity,
-  entries: FeedEntry[],
+  entries: OwnEntry[],
 ): Promise<Merged> {
   const held = await readCopies(
     tx,
@@ -115,20 +128,21 @@ export async function mergeEntries(
   const shapeField = SHAPE_FIELD[entity];
   // What can be restored keeps its values, to show until the server confirms that.
   const restorable = kindOf(entity).conflictRule === 'ask';
-  const copies: Copy[] = [];
+  const merged = new Map<string, Copy>();
   const texts: [id: string, json: string][] = [];
   const shapes: PulledShape[] = [];
 
-  for (const { id, version, data, text, packed } of entries) {
-    const old = held.get(id);
+  for (const { id, version, data, text, packed, isOwn } of entries) {
+    const old = merged.get(id) ?? held.get(id);
     if (old && old.version > version) continue;
+    if (isOwn && ((old?.version ?? 0) !== version - 1 || (old?.deleted && data))) continue;
     if (packed) shapes.push([id, ...packed]);
     if (text) {
       texts.push([id, `${text.slice(0, -1)},"id":"${id}","version":${version}}`]);
       continue;
     }
     if (!data) {
-      copies.push({ ...(restorable && old), id, version, deleted: true });
+      merged.set(id, { ...(restorable && old), id, version, deleted: true });
       continue;
     }
     // Both objects were parsed for this merge alone, so neither needs copying.
@@ -139,9 +153,10 @@ export async function mergeEntries(
       shapes.push(unpackedShape(id, data[shapeField]));
       copy[shapeField] = undefined;
     }
-    copies.push(copy);
+    merged.set(id, copy);
   }
 
+  const copies = [...merged.values()];
   const rows = copies.map((copy) => [copy.id, JSON.stringify(copy)]).concat(texts);
   await upsertRows(tx, INTO_COPIES, [planId, entity], rows);
   await writeShapes(tx, planId, entity, shapes);
@@ -167,12 +182,14 @@ export const removePlanContents = (tx: Transaction, planId: string) =>
 export const removePlanCopy = (tx: Transaction, planId: string) =>
   tx.run("DELETE FROM copies WHERE entity = 'plan' AND plan_id = ?", [planId]);
 
-/** Marks a plan's contents as unconfirmed, until a fresh pull gives each its version again. */
-export const zeroVersions = (tx: Transaction, planId: string) =>
-  tx.run(`UPDATE copies SET json = json_set(json, '$.version', 0) WHERE ${IN_PLAN}`, [planId]);
-
-export const removeUnconfirmed = (tx: Transaction, planId: string) =>
-  tx.run(`DELETE FROM copies WHERE ${IN_PLAN} AND json->>'version' = 0`, [planId]);
+export async function hasOtherLot(sql: Reader, planId: string, lot: string): Promise<boolean> {
+  const others = await sql.all(
+    `SELECT 1 FROM copies
+     WHERE entity = 'stand' AND plan_id = ? AND json->>'lot' <> ? AND json->>'deleted' IS NULL LIMIT 1`,
+    [planId, lot],
+  );
+  return others.length > 0;
+}
 
 /** Roughly the space that a plan's records and its shelf take. */
 export async function storedBytes(sql: Reader, planId: string, shelf: string): Promise<number> {

@@ -1,6 +1,7 @@
 import pLimit from 'p-limit';
 import { ReplicaError, STORAGE_FULL } from '../errors';
 import type { Sql } from '../ports';
+import { Signal } from '../signal';
 
 export interface Transaction extends Sql {
   /** Memory and screens change only here, so they never show what the disk does not hold. */
@@ -8,10 +9,22 @@ export interface Transaction extends Sql {
 }
 
 // A browser reports a full quota to SQLite as an I/O error.
-const isFull = (error: unknown) => /disk is full|disk I\/O error|quota/i.test(String(error));
+const FULL = /disk is full|disk I\/O error|quota/i;
+// A row that is no longer JSON is as damaged as a page that is no longer SQLite's.
+const DAMAGED = /malformed|not a database|corrupt|^SyntaxError/i;
+
+/** The error in words for the user, if it is one of the storage's. */
+export function storageFault(error: unknown): unknown {
+  if (error instanceof ReplicaError) return error;
+  if (FULL.test(String(error))) return new ReplicaError('storageFull', STORAGE_FULL);
+  return DAMAGED.test(String(error))
+    ? new ReplicaError('damaged', 'The data on this device is damaged.')
+    : error;
+}
 
 /** All database work takes turns: expo-sqlite's own transactions are not atomic when they overlap. */
 export class Database {
+  readonly damaged = new Signal();
   private readonly turns = pLimit(1);
   private closed = false;
 
@@ -28,9 +41,15 @@ export class Database {
   }
 
   private inTurn<Result>(work: () => Promise<Result>): Promise<Result> {
-    return this.turns(() => {
+    return this.turns(async () => {
       if (this.closed) throw new ReplicaError('closed', 'You have been signed out.');
-      return work();
+      try {
+        return await work();
+      } catch (error) {
+        const fault = storageFault(error);
+        if (fault instanceof ReplicaError && fault.code === 'damaged') this.damaged.send();
+        throw fault;
+      }
     });
   }
 
@@ -60,7 +79,7 @@ export class Database {
       } catch (error) {
         // After some faults SQLite has rolled back already.
         if (begun) await sql.exec('ROLLBACK').catch(() => {});
-        throw isFull(error) ? new ReplicaError('storageFull', STORAGE_FULL) : error;
+        throw error;
       }
       for (const effect of effects) effect();
       return result;

@@ -1,8 +1,11 @@
-import { ENTITIES, kindOf } from '@tallmo/domain/records/kinds';
+import { ENTITIES, kindOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
 import { ReplicaError } from '../errors';
 import type { Sql } from '../ports';
+import { stepsIn } from '../queue/action';
+import { isEmpty } from '../queue/values';
 import type { Store } from '../store';
-import { Database } from './database';
+import { changesToActions } from './changesToActions';
+import { Database, type Transaction } from './database';
 
 /** Number N is at index N - 1. A released migration is never edited. */
 const MIGRATIONS = [
@@ -51,10 +54,26 @@ const MIGRATIONS = [
   CREATE TRIGGER drop_shape AFTER DELETE ON copies
   BEGIN DELETE FROM shapes WHERE slot = old.slot; END;
   `,
+  `
+  -- The queue, and for 90 days after 'settled_at' what has been applied, in case the server loses it.
+  CREATE TABLE actions (place INTEGER PRIMARY KEY, seq INTEGER NOT NULL, settled_at TEXT, json TEXT NOT NULL);
+  CREATE INDEX actions_by_time ON actions (settled_at);
+
+  CREATE TABLE drafts (key TEXT PRIMARY KEY, json TEXT NOT NULL);
+
+  -- The copies as they were before a restore from backup, until they are compared with the server's.
+  CREATE TABLE former (
+    plan_id TEXT NOT NULL, entity TEXT NOT NULL, id TEXT NOT NULL, json TEXT NOT NULL, shape TEXT,
+    PRIMARY KEY (plan_id, entity, id)
+  );
+  `,
 ];
 
+/** What a migration does after its script, by its number. */
+const CONVERSIONS: Record<number, (tx: Transaction) => Promise<void>> = { 3: changesToActions };
+
 /** Brings the stored data up to date. */
-export async function migrate(sql: Sql): Promise<Database> {
+export async function migrate(sql: Sql, upTo = MIGRATIONS.length): Promise<Database> {
   const [row] = await sql.all<{ user_version: number }>('PRAGMA user_version', []);
   const stored = row?.user_version ?? 0;
   if (stored > MIGRATIONS.length) {
@@ -65,20 +84,26 @@ export async function migrate(sql: Sql): Promise<Database> {
   // FULL: a save that was confirmed survives a flat battery.
   await sql.exec('PRAGMA journal_mode = WAL; PRAGMA synchronous = FULL');
   const db = new Database(sql);
-  for (let number = stored + 1; number <= MIGRATIONS.length; number += 1) {
-    await db.write((tx) => tx.exec(`${MIGRATIONS[number - 1]} PRAGMA user_version = ${number}`));
+  for (let number = stored + 1; number <= upTo; number += 1) {
+    await db.write(async (tx) => {
+      await tx.exec(`${MIGRATIONS[number - 1]} PRAGMA user_version = ${number}`);
+      await CONVERSIONS[number]?.(tx);
+    });
   }
   return db;
 }
 
+const grown = ({ entity }: RecordRef, record: Values) =>
+  isEmpty(record) ? record : { ...kindOf(entity).defaults, ...record };
+
 const KINDS_IN_0_2 = 'plan,stand,operation,comment,samplePlot,note,track';
 
-/** Gives stored copies the fields, and downloads the kinds, that this version is the first to know. */
-export async function growRecords({ db, marks, downloads, planCopies }: Store): Promise<void> {
+/** Gives stored records the fields, and downloads the kinds, that this version is the first to know. */
+export async function growRecords({ revise, marks, downloads, planCopies }: Store): Promise<void> {
   const kinds = ENTITIES.join();
   const fields = ENTITIES.map((entity) => Object.keys(kindOf(entity).defaults)).join(' ');
   if (marks.get('fields') === fields) return;
-  await db.write(async (tx) => {
+  await revise(async (tx, revision) => {
     for (const entity of ENTITIES) {
       for (const [field, value] of Object.entries(kindOf(entity).defaults)) {
         const path = `$.${field}`;
@@ -88,6 +113,21 @@ export async function growRecords({ db, marks, downloads, planCopies }: Store): 
           [path, JSON.stringify(value), entity, path],
         );
       }
+    }
+    for (const step of revision.all().flatMap(stepsIn)) {
+      const { ref, op, payload, previous } = step.change;
+      revision.amend(
+        step,
+        op === 'create' ? { payload: grown(ref, payload) } : { previous: grown(ref, previous) },
+      );
+    }
+    for (const form of revision.forms()) {
+      const { ref, initial, previous } = form;
+      revision.putForm({
+        ...form,
+        initial: initial && grown(ref, initial),
+        previous: grown(ref, previous),
+      });
     }
     // A pull passes over the kinds that it does not know.
     if ((marks.get('kinds') ?? KINDS_IN_0_2) !== kinds) {

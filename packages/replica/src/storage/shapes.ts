@@ -1,5 +1,5 @@
 import type { PackedBoundary } from '@tallmo/domain/geo/packing';
-import type { Entity, RecordRef } from '@tallmo/domain/records/kinds';
+import type { Entity } from '@tallmo/domain/records/kinds';
 import type { Transaction } from './database';
 import { runOverRows, type Reader } from './rows';
 
@@ -45,9 +45,4 @@ export async function readShapes(sql: Reader, planId: string, entity: Entity, id
   );
   for (const { id, shape } of rows) texts.set(id, shape);
   return texts;
-}
-
-export async function readShape(sql: Reader, { planId, entity, id }: RecordRef): Promise<unknown> {
-  const text = (await readShapes(sql, planId, entity, [id])).get(id);
-  return text && JSON.parse(text);
 }

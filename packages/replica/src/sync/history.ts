@@ -1,14 +1,44 @@
-import type { RecordRef } from '@tallmo/domain/records/kinds';
-import type { HistoryReply } from '@tallmo/domain/sync/wire';
+import { kindOf, type RecordRef } from '@tallmo/domain/records/kinds';
+import type { DeletedPlan, HistoryEntry, HistoryReply } from '@tallmo/domain/sync/wire';
 import { ReplicaError } from '../errors';
 import { planShelfName, putOnShelf, Shelf } from '../storage/shelf';
 import type { Store } from '../store';
-import type { Answer, Link } from './link';
-import { HISTORY_KEYS } from './newEpoch';
+import { Refusal, type Link } from './link';
+import { HISTORY_KEYS } from './recovery';
 
 const TIMEOUT_MS = 20_000;
 
-/** One record's history. It comes from the server, and is kept once seen. */
+/** A page of a plan's history, or of one record's. A stand's includes its operations and plots. */
+export function askHistory(link: Link, planId: string, ref?: RecordRef, before?: number) {
+  const record = ref && ref.entity !== 'plan' ? `/${ref.id}` : '';
+  const query = [ref?.entity === 'stand' && 'with=work', before && `before=${before}`];
+  const path = `/plans/${planId}/history${record}?${query.filter(Boolean).join('&')}`;
+  return link.ask<HistoryReply>({ method: 'GET', path, timeoutMs: TIMEOUT_MS }, (body) =>
+    Array.isArray(body.entries),
+  );
+}
+
+const orElse = (message: string) => (error: unknown) => {
+  throw error instanceof Refusal
+    ? new ReplicaError('gone', error.message)
+    : new ReplicaError('unreachable', message);
+};
+
+/** Tells each record as its newest entry does. A deleted note or comment leaves no text behind. */
+function upToDate(newestFirst: HistoryEntry[]): HistoryEntry[] {
+  const records = new Map<string, HistoryEntry['record']>();
+  return newestFirst.map((entry) => {
+    const record = records.get(entry.entityId) ?? entry.record;
+    records.set(entry.entityId, record);
+    const isErased = record.deleted && kindOf(entry.entity).conflictRule === 'author';
+    return { ...entry, record, ...(isErased && { values: {}, previous: {} }) };
+  });
+}
+
+/** A history that an earlier version kept lacks some entries, so the next fetch replaces it. */
+type KeptHistory = HistoryReply & { partial?: boolean };
+
+/** A record's history, or with a plan's ref the whole plan's. It is kept once seen. */
 export class History {
   private readonly shelfName: string;
   private readonly key: string;
@@ -23,47 +53,75 @@ export class History {
   }
 
   /** What the device has seen of it. Needs no network. */
-  kept(): Promise<HistoryReply | undefined> {
-    return new Shelf<HistoryReply>(this.store.db, this.shelfName).get(this.key);
+  kept(): Promise<KeptHistory | undefined> {
+    return new Shelf<KeptHistory>(this.store.db, this.shelfName).get(this.key);
   }
 
-  /** Adds all that is newer than what is kept. */
+  /** Fetches the newest page. What is kept stays behind it, if the two meet. */
   async fetchNewer(): Promise<HistoryReply> {
     const kept = await this.kept();
-    const newestKept = kept?.entries[0]?.seq;
-    let answer = await this.ask();
-    if (!kept || newestKept === undefined) return this.keep(answer, answer.reply);
-
-    const entries = [...answer.reply.entries];
-    while (answer.reply.more && (entries.at(-1)?.seq ?? 0) > newestKept) {
-      answer = await this.ask(entries.at(-1)?.seq);
-      entries.push(...answer.reply.entries);
-    }
-    const newer = entries.filter((entry) => entry.seq > newestKept);
-    return this.keep(answer, { entries: [...newer, ...kept.entries], more: kept.more });
+    const newestKept = (!kept?.partial && kept?.entries[0]?.seq) || 0;
+    return this.fetch(undefined, newestKept, (page) => {
+      const meets = (page.entries.at(-1)?.seq ?? 0) <= newestKept;
+      if (!kept || !meets || !page.more) return page;
+      const oldest = page.entries.at(-1)?.seq ?? 0;
+      const older = kept.entries.filter(({ seq }) => seq < oldest);
+      return { entries: [...page.entries, ...older], more: older.length === 0 || kept.more };
+    });
   }
 
   /** Adds a page of what is older than what is kept. */
   async fetchOlder(): Promise<HistoryReply> {
     const newer = (await this.kept())?.entries ?? [];
-    const answer = await this.ask(newer.at(-1)?.seq);
-    return this.keep(answer, { ...answer.reply, entries: [...newer, ...answer.reply.entries] });
+    return this.fetch(newer.at(-1)?.seq, 0, (page) => ({
+      ...page,
+      entries: [...newer, ...page.entries],
+    }));
   }
 
-  private ask(before?: number): Promise<Answer<HistoryReply>> {
-    const { planId, id } = this.ref;
-    const path = `/plans/${planId}/history/${id}${before ? `?before=${before}` : ''}`;
-    return this.link
-      .ask<HistoryReply>({ method: 'GET', path, timeoutMs: TIMEOUT_MS }, (body) =>
-        Array.isArray(body.entries),
-      )
-      .catch(() => {
-        throw new ReplicaError('unreachable', 'The rest of the history needs a connection.');
-      });
+  /** A page never ends within an action that can be undone, since half an undo would be none. */
+  private async fetch(
+    before: number | undefined,
+    keptUpTo: number,
+    joined: (page: HistoryReply) => HistoryReply,
+  ) {
+    const { link, ref } = this;
+    let entries: HistoryEntry[] = [];
+    for (;;) {
+      const answer = await askHistory(link, ref.planId, ref, entries.at(-1)?.seq ?? before).catch(
+        orElse('The rest of the history needs a connection.'),
+      );
+      const { more } = answer.reply;
+      entries = entries.concat(answer.reply.entries.filter(({ entity }) => kindOf(entity)));
+      const last = entries.at(-1);
+      const mayBeCut = more && last?.action && last.kind !== 'import' && last.seq > keptUpTo;
+      const whole = mayBeCut
+        ? entries.filter(({ action, at }) => action !== last.action || at !== last.at)
+        : entries;
+      if (mayBeCut && whole.length === 0) continue;
+      const page = joined({ entries: whole, more });
+      const history = { more: page.more, entries: upToDate(page.entries) };
+      await link.revise(answer, (tx) => putOnShelf(tx, this.shelfName, [[this.key, history]]));
+      return history;
+    }
   }
+}
 
-  private async keep(answer: Answer<unknown>, history: HistoryReply): Promise<HistoryReply> {
-    await this.link.commit(answer, (tx) => putOnShelf(tx, this.shelfName, [[this.key, history]]));
-    return history;
-  }
+/** The account's own plans that can still be brought back. */
+export async function deletedPlans(link: Link): Promise<DeletedPlan[]> {
+  const request = { method: 'GET', path: '/plans/deleted', timeoutMs: TIMEOUT_MS } as const;
+  const { reply } = await link
+    .ask<{ plans: DeletedPlan[] }>(request, ({ plans }) => Array.isArray(plans))
+    .catch(orElse('Deleted plans are kept on the server, so this needs a connection.'));
+  return reply.plans;
+}
+
+export async function restorePlan(link: Link, planId: string): Promise<void> {
+  const path = `/plans/${planId}/restore`;
+  await link
+    .ask<{ version: number }>(
+      { method: 'POST', path, timeoutMs: TIMEOUT_MS },
+      ({ version }) => !!version,
+    )
+    .catch(orElse('Restoring a plan needs a connection.'));
 }

@@ -1,8 +1,10 @@
+import type { Refused } from '@tallmo/domain/refusals';
 import type { ErrorReply } from '@tallmo/domain/sync/wire';
 import type { Transport, TransportReply, TransportRequest } from '../ports';
+import type { Revision } from '../queue/queue';
 import type { Transaction } from '../storage/database';
 import type { Store } from '../store';
-import { enterEpoch } from './newEpoch';
+import { enterEpoch } from './recovery';
 
 /** Why a round of sync stopped. Nothing is lost, and a later round tries again. */
 export class Interruption extends Error {
@@ -15,9 +17,9 @@ export class Interruption extends Error {
 export class Refusal extends Error {
   constructor(
     readonly status: number,
-    message: string,
+    readonly refusal: Refused,
   ) {
-    super(message);
+    super(refusal.message);
   }
 }
 
@@ -65,15 +67,18 @@ export class Link {
     if (accepted) return { reply: body as Reply, epoch };
     if (status === 401) throw new Interruption('signedOut');
     const isFinal = status >= 400 && status < 500 && !PASSING_FAULTS.includes(status);
-    throw isFinal ? new Refusal(status, String(message)) : new Interruption('serverTrouble');
+    throw isFinal ? new Refusal(status, body.error as Refused) : new Interruption('serverTrouble');
   }
 
   /** Stores what an answer brought, unless the server's past has changed since it was given. */
-  commit<Result>(answer: Answer<unknown>, work: (tx: Transaction) => Promise<Result>) {
-    return this.store.db.write((tx) => {
-      const isStale = this.closed || answer.epoch !== this.store.marks.get('epoch');
+  revise<Result>(
+    { epoch }: { epoch: string | undefined },
+    work: (tx: Transaction, revision: Revision) => Promise<Result>,
+  ) {
+    return this.store.revise((tx, revision) => {
+      const isStale = this.closed || epoch !== this.store.marks.get('epoch');
       if (isStale) throw new Interruption('abandoned');
-      return work(tx);
+      return work(tx, revision);
     });
   }
 
@@ -110,13 +115,13 @@ export class Link {
   }
 
   private async meetEpoch(epoch: string, sentEpoch: string | undefined): Promise<void> {
-    const { db, marks } = this.store;
-    await db.write(async (tx) => {
+    const { marks } = this.store;
+    await this.store.revise(async (tx, revision) => {
       // Another answer has brought news of the epoch since this request left.
       if (this.closed || marks.get('epoch') !== sentEpoch) return;
       await marks.put(tx, [['epoch', epoch]]);
       if (sentEpoch === undefined) return;
-      await enterEpoch(this.store, tx);
+      await enterEpoch(this.store, tx, revision);
       tx.afterCommit(() => this.abandonRequests());
     });
     if (sentEpoch !== undefined) throw new Interruption('abandoned');

@@ -1,12 +1,22 @@
 import { LIMITS } from '@tallmo/domain/limits';
 import type { PullReply } from '@tallmo/domain/sync/wire';
+import { followCopies } from '../queue/reconcile';
 import type { Store } from '../store';
-import { applyList, applyPage } from './storePull';
+import { applyList, applyPage, type PageRequest } from './storePull';
 import { Interruption, Refusal, RequestWindow, type Link } from './link';
-import { distrustPlan } from './newEpoch';
+import { reviewLosses } from './losses';
+import { distrustPlan } from './recovery';
 
 const PAGE_TIMEOUT_MS = 30_000;
-const READY_TO_STORE = { geometry: 'packed', stands: 'text' };
+
+const toQuery = (parameters: Record<string, string | number | undefined>) =>
+  Object.entries(parameters)
+    .flatMap(([name, value]) => (value ? `${name}=${encodeURIComponent(value)}` : []))
+    .join('&');
+
+/** Asks for a plan's next page, in the form that is ready to store. */
+export const feedQuery = ({ planId, since }: PageRequest, limit?: number) =>
+  toQuery({ plan: planId, since, limit, geometry: 'packed', stands: 'text' });
 
 export interface PullOptions {
   /** Hold an empty answer until something changes. */
@@ -29,12 +39,12 @@ export class Puller {
     const { store } = this;
     const since = store.marks.get('listCursor');
     const appliedBefore = this.listsApplied;
-    const answer = await this.ask({ since }, options);
-    const inTime = await this.link.commit(answer, async (tx) => {
+    const answer = await this.ask(toQuery({ since }), options);
+    const inTime = await this.link.revise(answer, async (tx, revision) => {
       // The cursor is a hash, which can return to an old value, so it can't tell a late answer.
       if (this.listsApplied !== appliedBefore) return false;
       if (answer.reply.cursor === since) return true;
-      await applyList(store, tx, answer.reply);
+      await applyList(store, tx, revision, answer.reply);
       tx.afterCommit(() => (this.listsApplied += 1));
       return true;
     });
@@ -50,7 +60,7 @@ export class Puller {
       if (!(error instanceof Refusal)) throw error;
       if (error.status === 403) return true;
       if (error.status !== 400 || !store.downloads.get(planId)?.cursor) throw error;
-      await store.db.write((tx) => distrustPlan(store, tx, planId));
+      await store.revise((tx, revision) => distrustPlan(store, tx, revision, planId));
       return this.pullPlan(planId);
     }
   }
@@ -58,10 +68,10 @@ export class Puller {
   private async pullPages(planId: string, options: PullOptions): Promise<boolean> {
     const { store } = this;
     const askFrom = (since: string | undefined, how: PullOptions = {}) => {
-      const query = { plan: planId, since, limit: this.window.size, ...READY_TO_STORE };
-      const answer = this.ask(query, how);
-      // Awaited below, unless the page before it fails first.
-      answer.catch(() => {});
+      const answer = this.ask(feedQuery({ planId, since }, this.window.size), how);
+      answer.catch((error: unknown) => {
+        if (error instanceof Interruption && error.reason !== 'abandoned') this.window.shrink();
+      });
       return { planId, since, answer };
     };
     const askFromStored = (how?: PullOptions) => {
@@ -77,39 +87,39 @@ export class Puller {
       // The server makes the next page while this one is stored.
       const ahead = page.more && !options.pullRest ? askFrom(page.cursor) : undefined;
       const wasComplete = store.downloads.get(planId)?.complete ?? false;
-      const followsOn = await this.link.commit(answer, (tx) => applyPage(store, tx, current, page));
+      const followsOn = await this.link.revise(answer, async (tx, revision) => {
+        if (!(await applyPage(store, tx, current, page))) return false;
+        if (page.cursor !== current.since)
+          await followCopies(store, tx, revision, planId, !page.more);
+        return true;
+      });
       if (page.more) this.onFullPage();
       planChanged ||= wasComplete && page.changes[0]?.entity === 'plan';
       if (page.more && options.pullRest) return (await options.pullRest()) || planChanged;
-      request = followsOn ? ahead : askFromStored();
+      if (followsOn && !page.more && store.downloads.get(planId)?.unconfirmed) {
+        await reviewLosses(store, this.link, planId, answer);
+      }
+      // A poll that a push's news has overtaken just begins again.
+      request = followsOn || options.wait ? ahead : askFromStored();
     }
     // An open view may be reading the plan afresh, and the pull is not over until it shows.
     await store.db.idle();
     return planChanged;
   }
 
-  private async ask(query: Record<string, string | number | undefined>, { wait }: PullOptions) {
+  private async ask(query: string, { wait }: PullOptions) {
     const waitSeconds = wait ? LIMITS.pollSeconds : 0;
-    const search = Object.entries({ ...query, wait: waitSeconds })
-      .flatMap(([name, value]) => (value ? `${name}=${encodeURIComponent(value)}` : []))
-      .join('&');
+    const search = [query, toQuery({ wait: waitSeconds })].filter(Boolean).join('&');
     const timeoutMs = PAGE_TIMEOUT_MS + waitSeconds * 1_000;
     const askedAt = this.store.clock.now();
-    try {
-      const answer = await this.link.ask<PullReply>(
-        { method: 'GET', path: `/sync/pull?${search}`, timeoutMs },
-        (body) => typeof body.cursor === 'string' && Array.isArray(body.changes),
-        { isPoll: wait },
-      );
-      // A page that only just arrived in time would not at twice the size.
-      const wasQuick = this.store.clock.now() - askedAt < PAGE_TIMEOUT_MS / 3;
-      if (answer.reply.more && wasQuick) this.window.grow();
-      return answer;
-    } catch (error) {
-      if (query.plan && error instanceof Interruption && error.reason !== 'abandoned') {
-        this.window.shrink();
-      }
-      throw error;
-    }
+    const answer = await this.link.ask<PullReply>(
+      { method: 'GET', path: `/sync/pull?${search}`, timeoutMs },
+      (body) => typeof body.cursor === 'string' && Array.isArray(body.changes),
+      { isPoll: wait },
+    );
+    // On a slow link, a larger page would lose more when it is cut off.
+    const wasQuick = this.store.clock.now() - askedAt < PAGE_TIMEOUT_MS / 3;
+    if (answer.reply.more && wasQuick) this.window.grow();
+    return answer;
   }
 }

@@ -1,165 +1,282 @@
 import { LIMITS } from '@tallmo/domain/limits';
-import type { RecordRef } from '@tallmo/domain/records/kinds';
-import { ROLE_MESSAGE } from '@tallmo/domain/roles';
-import type { Change, PushReply } from '@tallmo/domain/sync/wire';
-import { isUnsettled, withChange, type LocalChange, type Pending } from '../queue/pending';
-import { settle, type Outcome } from '../queue/rules';
+import { sumOf } from '@tallmo/domain/lists';
+import { kindOf } from '@tallmo/domain/records/kinds';
+import { refused } from '@tallmo/domain/refusals';
+import type { Change, ChangeResult, PushReply } from '@tallmo/domain/sync/wire';
+import { movesGround, valuesAfter, type Action, type LocalChange } from '../queue/action';
+import { buildsOn, hindrances } from '../queue/dependencies';
+import type { ActionList, Revision } from '../queue/queue';
+import { followCopies, moveBase } from '../queue/reconcile';
+import type { OwnEntry } from '../storage/copies';
 import type { Transaction } from '../storage/database';
-import type { Download, Store } from '../store';
-import { Refusal, RequestWindow, type Link } from './link';
-import { reconcile } from './reconcile';
+import type { Store } from '../store';
+import { Interruption, Refusal, RequestWindow, type Answer, type Link } from './link';
+import { feedQuery } from './pull';
+import { applyPage } from './storePull';
 
 const BATCH_CHARACTERS = 2_000_000;
 /** What a 16 kbit/s link carries of JSON once it is compressed. */
 const SLOWEST_CHARACTERS_A_MS = 10;
 const BASE_TIMEOUT_MS = 15_000;
+/** Ending a poll costs a new connection, which is more than the echo of fewer changes. */
+const ECHO_WORTH_AVOIDING = 20;
 
-interface Outgoing {
-  ref: RecordRef;
-  id: string;
-  json: string;
-  /** If it has never been sent before, its plan's download as it leaves. Each page replaces that. */
-  download: Download | undefined;
-}
-
-/** The next change of each record, in queue order. */
-function readyToSend({ queue }: Store) {
-  const ready: { pending: Pending; change: LocalChange }[] = [];
-  let firstHeldBack = Infinity;
-  queue.all().forEach((pending) => {
-    const change = pending.changes.find(isUnsettled);
-    if (change?.state !== 'queued' && change?.state !== 'sending') return;
-    ready.push({ pending, change });
-    // Work on a stand's children must not overtake the change that brings the stand back.
-    const restoring = pending.changes.find(
-      (later) => later.restores && later !== change && isUnsettled(later),
+/** The actions that nothing holds back, and the conflicts whose other side has moved on. */
+function readyToSend({ queue }: Store): Action[] {
+  const hindered = hindrances(queue);
+  return queue
+    .all()
+    .filter(({ state, place, outdated }) =>
+      state === 'queued'
+        ? !hindered.has(place)
+        : state === 'conceded' || (state === 'conflict' && outdated),
     );
-    if (restoring) firstHeldBack = Math.min(firstHeldBack, restoring.seq);
+}
+
+export const hasChangesToSend = (store: Store) => readyToSend(store).length > 0;
+
+function onTheWire(list: ActionList, action: Action): Change[] {
+  const isConceded = action.state === 'conceded';
+  return action.changes.map((change, index) => {
+    const { id, ref, op, payload, previous } = change;
+    const after = isConceded
+      ? []
+      : buildsOn(list, { action, change }).map((step) => step.change.id);
+    const label = index === 0 ? action.label : undefined;
+    const photoKeys = payload.photoKeys ? (previous.photoKeys as string[] | undefined) : undefined;
+    return {
+      id,
+      action: action.id,
+      entityId: ref.id,
+      entity: ref.entity,
+      planId: ref.planId,
+      op: op === 'delete' ? op : 'upsert',
+      baseVersion: change.base,
+      payload,
+      createdAt: change.madeAt ?? action.createdAt,
+      kind: label?.kind,
+      details: label?.details,
+      after: after.length > 0 ? after : undefined,
+      seen: change.seen,
+      settles: change.settles,
+      lost: isConceded || undefined,
+      was: photoKeys && { photoKeys },
+      first: kindOf(ref.entity).conflictRule === 'author' ? change.first : undefined,
+    };
   });
-  return ready
-    .sort((a, b) => a.change.seq - b.change.seq)
-    .filter(({ change }, index) => index === 0 || change.seq < firstHeldBack);
 }
 
-export const hasChangesToSend = (store: Store) =>
-  store.queue.all().some(({ changes }) => changes.find(isUnsettled)?.state === 'queued');
+type Verdict = ChangeResult | ({ status: 'rejected' } & LocalChange['failure']);
 
-function onTheWire({ ref, base }: Pending, { id, op, payload, createdAt }: LocalChange): Change {
-  const { planId, entity, id: entityId } = ref;
-  return { id, entityId, entity, planId, op, baseVersion: base.version, payload, createdAt };
+function judged(change: LocalChange, verdict: Verdict): LocalChange {
+  const cleared = { ...change, rival: undefined, failure: undefined };
+  if (verdict.status === 'rejected') {
+    const { reason, values, message } = verdict;
+    return { ...cleared, failure: { reason, values, message } as LocalChange['failure'] };
+  }
+  if (verdict.status !== 'conflict') return cleared;
+  const { server, setBy, unseen } = verdict;
+  const { updatedBy, updatedAt } = server.data as { updatedBy: string | null; updatedAt: string };
+  return {
+    ...cleared,
+    rival: { version: server.version, userId: updatedBy, at: updatedAt, setBy, unseen },
+  };
 }
 
-/** Whether a pull may have brought the change's version before its answer did. */
-const mayBePulled = ({ downloads }: Store, { ref, download }: Outgoing) =>
-  ref.entity === 'plan' || !download || download !== downloads.get(ref.planId);
+function takeVerdicts(
+  revision: Revision,
+  action: Action,
+  verdicts: Verdict[],
+  applied: Action['applied'],
+) {
+  if (verdicts.every((verdict) => verdict.status === 'applied')) {
+    const changes = action.changes.map((change, index) =>
+      Object.assign({}, change, { version: verdicts[index]?.version ?? 0, rival: undefined }),
+    );
+    revision.update(action, { state: 'applied', unanswered: false, applied, changes });
+    changes.forEach((change, index) =>
+      moveBase(revision, change, change.version, () => ({
+        ...valuesAfter(change),
+        ...verdicts[index]?.set,
+      })),
+    );
+    return;
+  }
+  const changes = action.changes.flatMap((change, index) => {
+    const verdict = verdicts[index] as Verdict;
+    return verdict.status === 'applied' ? [] : judged(change, verdict);
+  });
+  // Work on a stand that they deleted has a way forward, so it is a conflict.
+  const isRefused = changes.some(({ failure }) => failure && failure.reason !== 'stand_deleted');
+  const isDisputed = changes.some(({ rival, failure }) => rival ?? failure);
+  const state = isRefused ? 'failed' : isDisputed ? 'conflict' : 'queued';
+  revision.update(action, { state, unanswered: false, outdated: undefined, changes });
+}
+
+/** What the news leaves out: the records of its plan, as this push has made them. */
+function ownEntries({ userId }: Store, planId: string, sent: LocalChange[], reply: PushReply) {
+  const stamp = { updatedAt: reply.at, updatedBy: userId };
+  const entries: OwnEntry[] = [];
+  reply.results.forEach((result, index) => {
+    const { ref, op, payload } = sent[index] as LocalChange;
+    if (result.status !== 'applied' || ref.planId !== planId) return;
+    const data = op === 'delete' ? undefined : Object.assign({}, payload, stamp, result.set);
+    entries.push({ entity: ref.entity, id: ref.id, version: result.version, data, isOwn: true });
+  });
+  return entries;
+}
+
+/** What a push has left for pulls to fetch. */
+export interface Aftermath {
+  stalePlanIds: string[];
+  /** The plan that its news has brought up to date. */
+  freshPlanId?: string;
+  listIsStale: boolean;
+}
+
+interface Batch {
+  actions: Action[];
+  body: string;
+}
 
 export class Pusher {
   readonly window = new RequestWindow(LIMITS.pushChanges);
+  /** The plan whose news a push asks for. Without one, that of its first action. */
+  openPlanId: string | undefined;
+  /** A poll waits for this, or it would bring back all that is being sent. */
+  quiet: Promise<unknown> = Promise.resolve();
 
   constructor(
     private readonly store: Store,
     private readonly link: Link,
   ) {}
 
-  /** Sends all that is queued. `answered` hears of each record that the server has judged. */
-  async pushAll(answered: (ref: RecordRef, outcome: Outcome) => void): Promise<void> {
-    for (let batch = await this.takeBatch(); batch.length > 0; batch = await this.takeBatch()) {
+  /** Sends all that can go. */
+  async pushAll(answered: (aftermath: Aftermath) => void): Promise<void> {
+    for (let batch = await this.takeBatch(); batch; batch = await this.takeBatch()) {
+      const size = sumOf(batch.actions, ({ changes }) => changes.length);
+      const sending = this.send(batch);
+      if (size > ECHO_WORTH_AVOIDING) {
+        this.quiet = sending.catch(() => {});
+        this.link.abandonPolls();
+      }
       try {
-        const outcomes = await this.send(batch);
-        outcomes.forEach((outcome, index) => answered((batch[index] as Outgoing).ref, outcome));
+        answered(await sending);
       } catch (error) {
-        this.window.shrink(batch.length);
-        await this.requeue(batch);
+        this.window.shrink(size);
         if (!(error instanceof Refusal)) throw error;
+      } finally {
+        this.store.queue.setSending([]);
       }
     }
   }
 
-  /** Marks a batch as sent before it leaves, so that no later edit can change it. */
-  private takeBatch(): Promise<Outgoing[]> {
+  /** Notes that a batch may have arrived before it leaves. A batch never cuts an action. */
+  private takeBatch(): Promise<Batch | undefined> {
     const { store } = this;
-    return store.db.write(async (tx) => {
-      const batch: Outgoing[] = [];
-      const sending: Pending[] = [];
-      let characters = 0;
-      for (const { pending, change } of readyToSend(store).slice(0, this.window.size)) {
-        const json = JSON.stringify(onTheWire(pending, change));
-        characters += json.length;
-        if (characters > BATCH_CHARACTERS && batch.length > 0) break;
-        const { ref } = pending;
-        const download = change.sent ? undefined : store.downloads.get(ref.planId);
-        batch.push({ ref, id: change.id, json, download });
-        sending.push(withChange(pending, { ...change, state: 'sending', sent: true }));
+    return store.revise((tx, revision) => {
+      const actions: Action[] = [];
+      const texts: string[] = [];
+      let [size, characters] = [0, 0];
+      for (const action of readyToSend(store)) {
+        size += action.changes.length;
+        if (size > this.window.size && actions.length > 0) break;
+        const text = JSON.stringify(onTheWire(store.queue, action)).slice(1, -1);
+        characters += text.length;
+        if (characters > BATCH_CHARACTERS && actions.length > 0) break;
+        actions.push(action);
+        texts.push(text);
+        if (!action.unanswered && action.state === 'queued')
+          revision.update(action, { unanswered: true });
       }
-      await store.queue.putProgress(tx, sending);
-      return batch;
+      if (actions.length === 0) return undefined;
+      tx.afterCommit(() => store.queue.setSending(actions));
+      return { actions, body: `[${texts.join()}]` };
     });
   }
 
-  private async send(batch: Outgoing[]): Promise<Outcome[]> {
-    const body = `[${batch.map((change) => change.json).join()}]`;
+  private newsFor({ actions }: Batch) {
+    for (const planId of [this.openPlanId ?? '', actions[0]?.planId ?? '']) {
+      const download = this.store.downloads.get(planId);
+      if (download?.complete && !download.unconfirmed) return { planId, since: download.cursor };
+    }
+    return undefined;
+  }
+
+  private async send(batch: Batch): Promise<Aftermath> {
+    const { store, link } = this;
+    const { actions, body } = batch;
+    const sent = actions.flatMap(({ changes }) => changes);
+    const news = this.newsFor(batch);
+    const path = news ? `/sync/push?${feedQuery(news)}` : '/sync/push';
     const timeoutMs = BASE_TIMEOUT_MS + Math.round(body.length / SLOWEST_CHARACTERS_A_MS);
+    let answer: Answer<PushReply>;
     try {
-      const answer = await this.link.ask<PushReply>(
-        { method: 'POST', path: '/sync/push', body, timeoutMs },
-        ({ results }) => batch.every((change, index) => results?.[index]?.id === change.id),
+      answer = await link.ask<PushReply>({ method: 'POST', path, body, timeoutMs }, ({ results }) =>
+        sent.every(({ id }, index) => results?.[index]?.id === id),
       );
-      const { results, at } = answer.reply;
-      await this.link.commit(answer, (tx) => this.record(tx, batch, results, at));
-      this.window.grow();
-      return results;
     } catch (error) {
-      const isFinal = error instanceof Refusal && (error.status === 403 || batch.length === 1);
+      const isFinal = error instanceof Refusal && (error.status === 403 || actions.length === 1);
       if (!isFinal) throw error;
-      const message = error.status === 403 ? ROLE_MESSAGE : error.message;
-      const outcomes = batch.map((): Outcome => ({
-        status: 'rejected',
-        code: error.status,
-        message,
-      }));
-      await this.store.db.write((tx) => this.record(tx, batch, outcomes, ''));
-      return outcomes;
+      const failure = error.status === 403 ? refused('role_forbids') : error.refusal;
+      const verdicts = sent.map((): Verdict => ({ status: 'rejected', ...failure }));
+      return store.revise((tx, revision) => this.record(tx, revision, actions, verdicts));
     }
-  }
 
-  /** What has become of a batch's changes. Their author may have discarded some meanwhile. */
-  private stillSending(batch: Outgoing[]) {
-    const found: { pending: Pending; change: LocalChange; index: number }[] = [];
-    batch.forEach(({ ref, id }, index) => {
-      const pending = this.store.queue.get(ref);
-      const change = pending?.changes.find((held) => held.id === id && held.state === 'sending');
-      if (pending && change) found.push({ pending, change, index });
+    const { results, at, news: page } = answer.reply;
+    // What holds an action is in the same batch, so sending this one again would change nothing.
+    if (results.every(({ status }) => status === 'held')) throw new Interruption('serverTrouble');
+    this.window.grow();
+    return link.revise(answer, async (tx, revision) => {
+      const own = news ? ownEntries(store, news.planId, sent, answer.reply) : [];
+      const isTaken = news && page && (await applyPage(store, tx, news, page, own));
+      const applied = { epoch: answer.epoch, at };
+      const after = await this.record(tx, revision, actions, results, applied);
+      if (!isTaken) return after;
+      if (!after.stalePlanIds.includes(news.planId))
+        await followCopies(store, tx, revision, news.planId);
+      return {
+        stalePlanIds: [...after.stalePlanIds, news.planId],
+        freshPlanId: page.more ? undefined : news.planId,
+        listIsStale: after.listIsStale || page.changes[0]?.entity === 'plan',
+      };
     });
-    return found;
   }
 
-  private async record(tx: Transaction, batch: Outgoing[], outcomes: Outcome[], at: string) {
+  /** Takes in a verdict for each change that was sent. Their author may have changed some since. */
+  private async record(
+    tx: Transaction,
+    revision: Revision,
+    sent: Action[],
+    verdicts: Verdict[],
+    applied?: Action['applied'],
+  ): Promise<Aftermath> {
     const { store } = this;
-    const context = { at, newChangeId: store.queue.newChangeId };
-    const aheadOfCopies: Pending[] = [];
-    const others: Pending[] = [];
-    this.stillSending(batch).forEach(({ pending, change, index }) => {
-      const outcome = outcomes[index] as Outcome;
-      const isAhead = outcome.status === 'applied' && !mayBePulled(store, batch[index] as Outgoing);
-      (isAhead ? aheadOfCopies : others).push(settle(pending, change, outcome, context));
-    });
-    const redrawn = aheadOfCopies.map(({ ref }) => ref);
-    await store.queue.putProgress(tx, aheadOfCopies, redrawn);
-    await reconcile(store, tx, others);
-    // Only the whole list lets go of a lost plan's applied changes, and it may have come already.
-    if (others.some(({ ref }) => !store.planCopies.has(ref.planId))) {
-      await store.marks.put(tx, [['listCursor', '']]);
+    const changes = sent.flatMap((action) => action.changes);
+    const verdictOn = new Map(changes.map(({ id }, index) => [id, verdicts[index] as Verdict]));
+    for (const { place } of revision.all()) {
+      // An earlier one's verdict may have moved its base.
+      const action = revision.at(place) as Action;
+      if (action.adrift || !action.changes.every(({ id }) => verdictOn.has(id))) continue;
+      if (action.state === 'conceded') revision.remove(action);
+      else
+        takeVerdicts(
+          revision,
+          action,
+          action.changes.map(({ id }) => verdictOn.get(id) as Verdict),
+          applied,
+        );
     }
-  }
 
-  private requeue(batch: Outgoing[]): Promise<void> {
-    return this.store.db.write((tx) =>
-      this.store.queue.putProgress(
-        tx,
-        this.stillSending(batch).map(({ pending, change }) =>
-          withChange(pending, { ...change, state: 'queued' }),
-        ),
-      ),
-    );
+    const stalePlanIds = [...new Set(sent.map(({ planId }) => planId))];
+    for (const planId of stalePlanIds) await followCopies(store, tx, revision, planId);
+    // Only the whole list lets go of a lost plan's applied actions, and it may have come already.
+    const isUnlisted = stalePlanIds.some((planId) => !store.planCopies.get(planId)?.version);
+    if (isUnlisted) await store.marks.put(tx, [['listCursor', '']]);
+    const listIsStale =
+      isUnlisted ||
+      verdicts.some(({ status }) => status === 'rejected') ||
+      changes.some((change) => change.ref.entity === 'plan' || movesGround(change));
+    return { stalePlanIds, listIsStale };
   }
 }

@@ -16,7 +16,6 @@ export class Schedule {
   private progressed = false;
   private pushing = false;
   private polling = false;
-  private watchedPlanId: string | undefined;
   private cancelTimer = () => {};
 
   constructor(
@@ -64,7 +63,7 @@ export class Schedule {
 
   /** Points the waiting poll at a plan, or with none at the account's list. */
   watch(planId: string | undefined): void {
-    this.watchedPlanId = planId;
+    this.syncer.watch(planId);
     this.link.abandonPolls();
   }
 
@@ -90,7 +89,6 @@ export class Schedule {
     if (this.started) this.cancelTimer = this.store.clock.after(delayMs, () => void this.syncNow());
   }
 
-  /** While the link is down, edits stay unsent, and so still fold into one change a record. */
   private async pushIfDue(): Promise<void> {
     if (!this.started || this.failures > 0 || this.pushing || !hasChangesToSend(this.store)) return;
     this.pushing = true;
@@ -105,16 +103,10 @@ export class Schedule {
     const { clock } = this.store;
     while (this.started && this.inForeground && this.failures === 0) {
       const pause = new Promise<void>((resolve) => clock.after(SHORTEST_POLL_MS, resolve));
-      const outcome = await this.syncer.poll(this.pollablePlanId());
+      const outcome = await this.syncer.poll();
       if (outcome !== 'synced' && outcome !== 'abandoned') this.follow(outcome);
       await pause;
     }
     this.polling = false;
-  }
-
-  private pollablePlanId(): string | undefined {
-    const { downloads, planCopies } = this.store;
-    const planId = this.watchedPlanId;
-    return planId && planCopies.has(planId) && downloads.get(planId)?.complete ? planId : undefined;
   }
 }

@@ -1,10 +1,12 @@
 import { ReplicaError } from '../errors';
+import { redoReshapings } from '../queue/resolve';
 import { Signal } from '../signal';
 import type { Store } from '../store';
 import { coalesce } from './coalesce';
 import { Interruption, Refusal, type Link } from './link';
+import { recheckLosses } from './losses';
 import { Puller } from './pull';
-import { Pusher } from './push';
+import { hasChangesToSend, Pusher } from './push';
 
 export type SyncOutcome = 'synced' | 'storageFull' | 'deviceTrouble' | Interruption['reason'];
 
@@ -44,21 +46,22 @@ export class Syncer {
 
   constructor(
     private readonly store: Store,
-    link: Link,
+    private readonly link: Link,
   ) {
     this.pusher = new Pusher(store, link);
     this.puller = new Puller(store, link, () => this.progressed.send());
   }
 
   private readonly pushAll = coalesce(() =>
-    this.pusher.pushAll(({ planId, entity }, { status }) => {
-      this.stalePlans.add(planId);
-      this.listIsStale ||= entity === 'plan' || status === 'rejected';
+    this.pusher.pushAll(({ stalePlanIds, freshPlanId = '', listIsStale }) => {
+      for (const planId of stalePlanIds) this.stalePlans.add(planId);
+      this.stalePlans.delete(freshPlanId);
+      this.listIsStale ||= listIsStale;
       this.progressed.send();
     }),
   );
 
-  /** Sends the queue, and nothing else. */
+  /** Sends the queue. The answer brings the open plan's news. */
   readonly push = () => this.attempt(this.pushAll);
 
   /** Pulls what the answered changes have touched. */
@@ -67,15 +70,20 @@ export class Syncer {
   /** Pushes, then pulls the account's list and every downloaded plan. */
   readonly round = coalesce(() =>
     this.attempt(async () => {
+      for (const planId of this.store.downloads.all.keys()) this.stalePlans.add(planId);
       // A push that the server chokes on must not keep others' work from arriving.
       const pushFault = await this.pushAll().catch((error: unknown) => {
         if (outcomeOf(error) !== 'serverTrouble') throw error;
         return error;
       });
       this.listIsStale = true;
-      for (const planId of this.store.downloads.all.keys()) this.stalePlans.add(planId);
       await this.pullStale();
       if (pushFault) throw pushFault;
+      // What has been pulled may have freed waiting actions.
+      while (hasChangesToSend(this.store)) {
+        await this.pushAll();
+        await this.pullStale();
+      }
     }),
   );
 
@@ -86,10 +94,17 @@ export class Syncer {
     });
   }
 
-  /** Waits for news of a plan, or of the account's list. */
-  poll(planId: string | undefined): Promise<SyncOutcome> {
+  watch(planId: string | undefined): void {
+    this.pusher.openPlanId = planId;
+  }
+
+  /** Waits for news of the open plan, or else of the account's list. */
+  poll(): Promise<SyncOutcome> {
     return this.report(async () => {
-      if (!planId) return this.puller.pullList({ wait: true });
+      await this.pusher.quiet;
+      const { openPlanId: planId = '' } = this.pusher;
+      const isWhole = this.isListed(planId) && this.store.downloads.get(planId)?.complete;
+      if (!isWhole) return this.puller.pullList({ wait: true });
       // A round may be after the same pages, so the poll takes its turn for them.
       const options = { wait: true, pullRest: () => this.pullPlan(planId) };
       if (await this.puller.pullPlan(planId, options)) await this.puller.pullList();
@@ -100,6 +115,10 @@ export class Syncer {
   forgetLinkSpeed(): void {
     this.pusher.window.reset();
     this.puller.window.reset();
+  }
+
+  private isListed(planId: string): boolean {
+    return !!this.store.planCopies.get(planId)?.version;
   }
 
   private keep(planId: string): Promise<void> {
@@ -117,19 +136,21 @@ export class Syncer {
   }
 
   private async pullStale(): Promise<void> {
-    const { queue, planCopies } = this.store;
+    const { store } = this;
     await this.pullListIfStale();
-    // A conflict is settled against the copy, so its plan must be here.
-    const disputed = queue.all().filter(({ changes }) => changes.at(-1)?.state === 'conflict');
-    for (const planId of new Set(disputed.map(({ ref }) => ref.planId))) {
+    // A conflict is settled against the copies, and bases are found there, so they must be here.
+    for (const { planId, state, adrift } of store.queue.all()) {
+      if ((state !== 'conflict' && !adrift) || store.downloads.get(planId)) continue;
       await this.keep(planId);
       this.stalePlans.add(planId);
     }
     for (const planId of [...this.stalePlans]) {
       this.stalePlans.delete(planId);
-      if (planCopies.has(planId) && (await this.pullPlan(planId))) this.listIsStale = true;
+      if (this.isListed(planId) && (await this.pullPlan(planId))) this.listIsStale = true;
     }
     await this.pullListIfStale();
+    await redoReshapings(store);
+    await recheckLosses(store, this.link);
   }
 
   private async pullListIfStale(): Promise<void> {

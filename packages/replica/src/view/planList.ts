@@ -1,4 +1,5 @@
 import type { ListedPlan } from '@tallmo/domain/sync/wire';
+import { planRefOf } from '../queue/action';
 import { shownRecord } from '../queue/overlay';
 import type { Store } from '../store';
 
@@ -15,10 +16,9 @@ const NEW_PLAN = { role: 'owner', extent: null, standCount: 0, areaHa: 0 };
 
 /** The account's plans, with those made, renamed or deleted here laid over them. */
 export function listPlans({ planCopies, downloads, queue, userId }: Store): PlanEntry[] {
-  const work = queue.all().filter(({ ref }) => ref.entity === 'plan');
-  const pendingById = new Map(work.map((pending) => [pending.ref.id, pending]));
-  return [...new Set([...planCopies.keys(), ...pendingById.keys()])].flatMap((id) => {
-    const plan = shownRecord(planCopies.get(id), pendingById.get(id), userId);
+  const planIds = new Set([...planCopies.keys(), ...queue.all().map(({ planId }) => planId)]);
+  return [...planIds].flatMap((id) => {
+    const plan = shownRecord(planCopies.get(id), queue.steps(planRefOf(id)), userId);
     if (!plan) return [];
     const download = downloads.get(id);
     return {

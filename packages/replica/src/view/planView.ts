@@ -9,9 +9,10 @@ import {
   type StandChild,
 } from '@tallmo/domain/records/kinds';
 import { dequal } from 'dequal';
-import { pendingShape, shownRecord } from '../queue/overlay';
+import { ownShape, shownRecord, type Outlook } from '../queue/overlay';
 import { Signal } from '../signal';
 import { readAllCopies, type Copy, type Merged } from '../storage/copies';
+import type { Reader } from '../storage/rows';
 import type { Store } from '../store';
 
 export type PlanEntity = Exclude<Entity, 'plan'>;
@@ -54,6 +55,11 @@ const areAlike = (a?: Copy, b?: Copy) => a?.version === b?.version && dequal(a, 
 
 const NONE: readonly never[] = [];
 
+export type PlanReader = Pick<
+  PlanView,
+  'planId' | 'get' | 'list' | 'ofStand' | 'boundary' | 'boundaryText'
+>;
+
 /**
  * An open plan, in memory and kept current. A record keeps its identity until it changes, and so
  * does each list, so a screen can tell what to redraw by comparing references.
@@ -63,21 +69,35 @@ export class PlanView {
   private readonly tables = new Map(PLAN_ENTITIES.map((entity) => [entity as Entity, new Table()]));
   private boundaryCopies = new Map<string, string>();
   private readonly ownBoundaries = new Map<string, { shape: unknown; text: string }>();
-  private readonly stops: (() => void)[];
+  private readonly stops: (() => void)[] = [];
 
-  constructor(
-    private readonly store: Store,
+  private constructor(
+    private readonly outlook: Omit<Outlook, 'sql'>,
     readonly planId: string,
-  ) {
-    this.stops = [
-      store.queue.changed.listen((refs) => this.update(refs)),
-      store.copiesPulled.listen((pulled) => {
+  ) {}
+
+  /** Reads a plan, and keeps it current until the view is closed. */
+  static async open({ db, queue, copiesPulled, userId }: Store, planId: string): Promise<PlanView> {
+    const view = new PlanView({ list: queue, userId }, planId);
+    const load = () => db.read((sql) => view.load(sql));
+    view.stops.push(
+      queue.changed.listen((refs) => view.update(refs)),
+      copiesPulled.listen((pulled) => {
         if (pulled.planId !== planId) return;
-        if (pulled.merged) this.update([], pulled.merged, pulled.boundaries, pulled.more);
+        if (pulled.merged) view.update([], pulled.merged, pulled.boundaries, pulled.more);
         // A read fails only once the replica has closed.
-        else this.load().catch(() => {});
+        else load().catch(() => {});
       }),
-    ];
+    );
+    await load();
+    return view;
+  }
+
+  /** A plan as it is at this moment, for work that has the database's turn. */
+  static async once(outlook: Outlook, planId: string): Promise<PlanReader> {
+    const view = new PlanView(outlook, planId);
+    await view.load(outlook.sql);
+    return view;
   }
 
   get<E extends PlanEntity>(entity: E, id: string): Records[E] | undefined {
@@ -115,22 +135,21 @@ export class PlanView {
     for (const stop of this.stops.splice(0)) stop();
   }
 
-  load(): Promise<void> {
-    const { db, queue } = this.store;
-    return db.read(async (sql) => {
-      const loaded = await Promise.all(
-        PLAN_ENTITIES.map((entity) => readAllCopies(sql, this.planId, entity)),
-      );
-      const ids: ViewChange['ids'] = {};
-      for (const { entity, copies, boundaries } of loaded) {
-        const gone = [...this.table(entity).copies.keys()].filter((id) => !copies.has(id));
-        ids[entity as PlanEntity] = [...copies.keys()].concat(gone);
-        this.tables.set(entity, new Table(copies));
-        if (entity === 'stand') this.boundaryCopies = boundaries;
-      }
-      for (const { ref } of queue.ofPlan(this.planId)) if (this.holds(ref)) this.overlay(ref);
-      this.changed.send({ ids, reshaped: ids.stand ?? [] });
-    });
+  private async load(sql: Reader): Promise<void> {
+    const loaded = await Promise.all(
+      PLAN_ENTITIES.map((entity) => readAllCopies(sql, this.planId, entity)),
+    );
+    const ids: ViewChange['ids'] = {};
+    for (const { entity, copies, boundaries } of loaded) {
+      const gone = [...this.table(entity).copies.keys()].filter((id) => !copies.has(id));
+      ids[entity as PlanEntity] = [...copies.keys()].concat(gone);
+      this.tables.set(entity, new Table(copies));
+      if (entity === 'stand') this.boundaryCopies = boundaries;
+    }
+    for (const { changes } of this.outlook.list.ofPlan(this.planId)) {
+      for (const { ref } of changes) if (this.holds(ref)) this.overlay(ref);
+    }
+    this.changed.send({ ids, reshaped: ids.stand ?? [] });
   }
 
   private table(entity: Entity): Table {
@@ -144,14 +163,15 @@ export class PlanView {
   private overlay(ref: RecordRef): void {
     const { entity, id } = ref;
     const { copies, overlaid } = this.table(entity);
-    const pending = this.store.queue.get(ref);
-    if (pending?.changes.length) {
-      const shown = shownRecord(copies.get(id), pending, this.store.userId);
+    const { list, beforePlace, userId } = this.outlook;
+    const steps = list.steps(ref, beforePlace);
+    if (steps.length > 0) {
+      const shown = shownRecord(copies.get(id), steps, userId);
       if (!overlaid.has(id) || !areAlike(shown, overlaid.get(id))) overlaid.set(id, shown);
     } else overlaid.delete(id);
 
     if (entity !== 'stand') return;
-    const shape = pending && pendingShape(pending);
+    const shape = ownShape(copies.get(id), steps);
     if (!shape) this.ownBoundaries.delete(id);
     else if (shape !== this.ownBoundaries.get(id)?.shape) {
       this.ownBoundaries.set(id, { shape, text: JSON.stringify(shape) });

@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
+import { tellHistory } from '@tallmo/domain/history';
 import { onTestFinished } from 'vitest';
 import { sharedPlan } from '../../../../apps/server/test/support/plans';
 import { useServer } from '../../../../apps/server/test/support/useServer';
@@ -21,6 +22,7 @@ export async function startDevice(serverUrl: string, user, planId: string) {
   const folder = mkdtempSync(join(tmpdir(), 'tallmo-device-'));
   const device: any = {
     file: join(folder, 'device.db'),
+    userId: user.id,
     token: user.token,
     wire: undefined,
     disk: undefined,
@@ -37,7 +39,12 @@ export async function startDevice(serverUrl: string, user, planId: string) {
     },
     sync: () => device.replica.syncNow(),
     waiting: () => device.replica.waiting(),
+    /** The waiting cards in brief. */
+    cards: () =>
+      device.waiting().map(({ state, action, ref }) => `${state} ${action} ${ref.entity}`),
     conflict: () => device.replica.readConflict(device.waiting()[0].seq),
+    past: async (id: string, entity = 'stand', step = 'fetchNewer') =>
+      tellHistory((await device.replica.history(device.ref(id, entity))[step]()).entries),
     async choose(keep) {
       await device.replica.resolve([{ conflict: await device.conflict(), keep }]);
       await device.sync();
@@ -49,7 +56,7 @@ export async function startDevice(serverUrl: string, user, planId: string) {
         return call(statement, parameters);
       };
       device.replica = await openReplica({
-        userId: user.id,
+        userId: device.userId,
         newId: randomUUID,
         sql: { ...sql, exec: guarded(sql.exec), run: guarded(sql.run) },
         transport(request) {
@@ -81,13 +88,16 @@ export async function startDevice(serverUrl: string, user, planId: string) {
   return device;
 }
 
-/** Starts a server for the test file. Gives a function that makes a plan on two devices. */
+/** A plan on an editor's device, `mine`, and on its owner's, `theirs`. */
+export async function twoDevices(server, standCount?: number) {
+  const plan = await sharedPlan(server, standCount);
+  const mine = await startDevice(server.url, plan.editor, plan.planId);
+  const theirs = await startDevice(server.url, plan.owner, plan.planId);
+  return { ...plan, server, mine, theirs };
+}
+
+/** Starts a server for the test file. */
 export function useTwoDevices() {
   const server = useServer();
-  return async (standCount?: number) => {
-    const plan = await sharedPlan(server, standCount);
-    const mine = await startDevice(server.url, plan.editor, plan.planId);
-    const theirs = await startDevice(server.url, plan.owner, plan.planId);
-    return { ...plan, server, mine, theirs };
-  };
+  return (standCount?: number) => twoDevices(server, standCount);
 }

@@ -59,7 +59,9 @@ export function StandHistorySheet({ route }: ScreenProps<'StandHistory'>) {
   const inConflict = unsent.some(({ state }) => state === 'conflict');
 
   const past = useMemo(() => {
-    const told = tellHistory('stand', seen?.entries ?? []);
+    const told = tellHistory(seen?.entries ?? []).flatMap(({ changes }) =>
+      changes.filter(({ entity }) => entity === 'stand'),
+    );
     // A conflict that waits on this device has not been lost. It stands among the unsent changes.
     const own = told.find(({ userId }) => userId === replica$.peek()?.userId);
     return told.filter((entry) => !(inConflict && entry === own && !own.applied)).map(pastItem);

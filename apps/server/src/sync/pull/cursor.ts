@@ -42,5 +42,7 @@ export function readCursor(head: Head, cursor: string | undefined): Position {
 /** The reading of the counter up to which this cursor's holder has seen every change. */
 export function seenThrough(head: Head, cursor: string): number {
   const position = parse(head, cursor);
-  return position?.epoch === tagOf(head.epoch) ? position.start : 0;
+  // One that names no epoch is of the request's, which has been checked.
+  const isOfThisEpoch = !position?.epoch || position.epoch === tagOf(head.epoch);
+  return position && isOfThisEpoch ? position.start : 0;
 }

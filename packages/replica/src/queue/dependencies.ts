@@ -1,0 +1,153 @@
+import { groupBy } from '@tallmo/domain/lists';
+import { keyOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
+import { dequal } from 'dequal';
+import {
+  bringsRecord,
+  isStuck,
+  isUnsettled,
+  movesGround,
+  planRefOf,
+  reshapes,
+  standOf,
+  stepsIn,
+  type Action,
+  type Step,
+} from './action';
+import type { ActionList, Revision } from './queue';
+import { isEmpty } from './values';
+
+/** The waiting changes that must be applied first: its record's last, and those that make its home. */
+export function buildsOn(list: ActionList, { action, change }: Step): Step[] {
+  const bringing = (ref: RecordRef | undefined) =>
+    ref ? list.unsettled(ref, action.place).filter((step) => bringsRecord(step.change)) : [];
+  return list
+    .unsettled(change.ref, action.place)
+    .slice(-1)
+    .concat(
+      bringing(standOf(change)),
+      bringing(change === action.changes[0] ? planRefOf(action.planId) : undefined),
+    );
+}
+
+/** The card that an action waits behind, or that it waits for a record to come back. */
+export type Hindrance = number | 'record';
+
+/** By place, what keeps each waiting action from being sent. A stuck one names its own card. */
+export function hindrances(list: ActionList): Map<number, Hindrance> {
+  const found = new Map<number, Hindrance>();
+  for (const action of list.all().filter(isUnsettled)) {
+    let hindrance: Hindrance | undefined = isStuck(action) ? action.seq : undefined;
+    if (found.size > 0) {
+      for (const step of stepsIn(action)) {
+        for (const earlier of buildsOn(list, step)) hindrance ??= found.get(earlier.action.place);
+      }
+    }
+    if (action.adrift) hindrance ??= 'record';
+    if (hindrance) found.set(action.place, hindrance);
+  }
+  return found;
+}
+
+/** The later actions that can't stand without these changes, or without each other. */
+export function dependentsOf(list: ActionList, dropped: Step[]): Action[] {
+  const droppedAt = groupBy(dropped, ({ action }) => action.place);
+  const cards = new Set<number | undefined>();
+  const unmade = new Set<string>();
+  const undeleted = new Set<string>();
+  /** The stands whose outline goes back, and whether it was drawn to fit others. */
+  const redrawn = new Map<string, boolean>();
+  const dependents: Action[] = [];
+
+  const needsDropped = (action: Action) =>
+    cards.has(action.undoes) ||
+    unmade.has(keyOf(planRefOf(action.planId))) ||
+    action.changes.some((change) => {
+      const key = keyOf(change.ref);
+      const stand = standOf(change);
+      if (unmade.has(key) || (stand && unmade.has(keyOf(stand)))) return true;
+      if (change.op === 'restore') return undeleted.has(key) && isEmpty(change.payload);
+      return movesGround(change) && redrawn.has(key) && (redrawn.get(key) || reshapes(action));
+    });
+
+  // What the server has lost was there before all that waits.
+  const isLost = ({ state }: Action) => Number(state === 'lost');
+  for (const action of list.all().sort((a, b) => isLost(b) - isLost(a) || a.place - b.place)) {
+    const depends = !droppedAt.has(action.place) && isUnsettled(action) && needsDropped(action);
+    if (depends) dependents.push(action);
+    const steps = depends ? stepsIn(action) : droppedAt.get(action.place);
+    if (!steps) continue;
+    cards.add(action.seq);
+    const fitsOthers = reshapes(action);
+    for (const { change } of steps) {
+      const key = keyOf(change.ref);
+      if (bringsRecord(change) && !undeleted.has(key)) unmade.add(key);
+      else if (change.op === 'delete') undeleted.add(key);
+      else if ('geometry' in change.payload) redrawn.set(key, redrawn.get(key) || fitsOthers);
+    }
+  }
+  return dependents;
+}
+
+/** Takes a change's values out of what the record's later changes and its forms began with. */
+function takeBack(revision: Revision, { action, change }: Step): void {
+  const dropped: Values = { ...change.payload, ...change.figures };
+  let fields = Object.keys(dropped);
+  function without(record: Values): Values {
+    const back = fields.filter(
+      (field) => field in change.previous && dequal(record[field], dropped[field]),
+    );
+    return {
+      ...record,
+      ...Object.fromEntries(back.map((field) => [field, change.previous[field]])),
+    };
+  }
+  for (const later of revision.unsettled(change.ref)) {
+    if (later.action.place <= action.place) continue;
+    const { previous, payload, figures } = later.change;
+    // A note's photos are sent as what was added and removed, so the list they began with stays.
+    const photos = previous.photoKeys && payload.photoKeys ? { photoKeys: previous.photoKeys } : {};
+    revision.amend(later, { previous: { ...without(previous), ...photos } });
+    fields = fields.filter((field) => !(field in { ...payload, ...figures }));
+  }
+  for (const form of revision.formsOf(change.ref)) {
+    revision.putForm({
+      ...form,
+      initial: form.initial && without(form.initial),
+      previous: without(form.previous),
+      remakes: form.remakes || (change.op === 'create' && !change.rival),
+    });
+  }
+}
+
+/** Takes changes out of their actions, as if they had never been saved. */
+export function dropSteps(revision: Revision, steps: Step[]): void {
+  const newestFirst = [...groupBy(steps, ({ action }) => action.place)].sort(([a], [b]) => b - a);
+  for (const [place, ofAction] of newestFirst) {
+    const action = revision.at(place);
+    if (!action) continue;
+    if (isUnsettled(action)) for (const step of ofAction) takeBack(revision, step);
+    removeSteps(revision, action, ofAction);
+  }
+}
+
+export function removeSteps(revision: Revision, { place }: Action, steps: Step[]): void {
+  const gone = new Set(steps.map(({ change }) => change.ref));
+  const action = revision.at(place);
+  if (action)
+    revision.update(action, { changes: action.changes.filter(({ ref }) => !gone.has(ref)) });
+}
+
+/** Lets a stuck action go again, if none of its changes is still disputed or refused. */
+export function release(revision: Revision, { place }: Action): void {
+  const action = revision.at(place);
+  if (action && isStuck(action) && !action.changes.some(({ rival, failure }) => rival ?? failure)) {
+    revision.update(action, { id: revision.newId(), state: 'queued', outdated: undefined });
+  }
+}
+
+/** Forgets the server's verdict on a change. It remembers its own, so the change takes a new id. */
+export function renew(revision: Revision, step: Step): void {
+  if (step.change.rival ?? step.change.failure) {
+    revision.amend(step, { id: revision.newId(), rival: undefined, failure: undefined });
+  }
+}

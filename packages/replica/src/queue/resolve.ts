@@ -1,0 +1,266 @@
+import type { Boundary } from '@tallmo/domain/geo/geometry';
+import { keyOf, type Values } from '@tallmo/domain/records/kinds';
+import { regainGround } from '../reshape/redo';
+import type { Transaction } from '../storage/database';
+import type { Store } from '../store';
+import { movesGround, standOf, valuesAfter, type Action, type Step } from './action';
+import {
+  concession,
+  isHere,
+  lostWith,
+  readCases,
+  reshapingOf,
+  type Case,
+  type Conflict,
+  type Dispute,
+  type Stake,
+} from './conflicts';
+import { dropSteps, release, removeSteps, renew } from './dependencies';
+import { compareSides } from './disputes';
+import { falloutOf, remade } from './fallout';
+import type { Revision } from './queue';
+import { reviseByHand } from './reconcile';
+import { draftAction, previousFor, type AnyEdit } from './save';
+import { isEmpty, namesIn, pickValues } from './values';
+
+/** All of my side of a record, none of it, or these of its fields. */
+type Keep = 'mine' | 'theirs' | string[];
+
+export interface Choice {
+  conflict: Conflict;
+  /** A list of fields is for the first dispute. A record that `records` does not name stays mine. */
+  keep: Keep | { records: Record<string, Keep> } | { moveTo: string };
+}
+
+interface Settling {
+  store: Store;
+  tx: Transaction;
+  revision: Revision;
+}
+
+/** A value that loses before it was judged has left no trace, so it is sent to the history. */
+function concede(revision: Revision, { action, change }: Step, payload: Values): void {
+  if (change.rival || change.op === 'create' || isEmpty(payload)) return;
+  const { planId, planName, createdAt } = action;
+  const changes = [{ ...change, id: revision.newId(), payload, previous: {}, settles: undefined }];
+  revision.add({ planId, planName, createdAt, changes, state: 'conceded' });
+}
+
+/** The changes after `place` were not made on what a record now becomes, so they are checked anew. */
+function setLaterAdrift(revision: Revision, { action, change }: Step): void {
+  for (const later of revision.unsettled(change.ref)) {
+    if (later.action.place > action.place) revision.update(later.action, { adrift: true });
+  }
+}
+
+/** Drops the changes that lost, with all that goes with them but the facts. */
+async function giveUp(revision: Revision, found: Case, lost: Step[], falling: Action[] = []) {
+  const { dropped, facts } = await falloutOf(revision, lost, falling, found.readPlan);
+  const disputed = new Set(found.stakes.map(({ ref }) => keyOf(ref)));
+  for (const step of lost) {
+    if (disputed.has(keyOf(step.change.ref))) concede(revision, step, step.change.payload);
+  }
+  dropSteps(revision, [...lost, ...dropped]);
+  for (const { patch, ...step } of facts) {
+    revision.amend(step, { ...patch, id: revision.newId(), failure: undefined });
+    revision.update(step.action, { label: undefined, recipe: undefined });
+  }
+}
+
+/**
+ * Puts my changes on the version that the dialog showed, less the values that `dropped` names. If
+ * that version is old, they conflict anew. Returns the changes that have lost all their values.
+ */
+function insist(revision: Revision, { ref, steps }: Stake, dispute: Dispute, dropped: string[]) {
+  const { entity } = ref;
+  const { cancelled } = compareSides(ref, steps, dispute.theirs);
+  const settles = steps.find(({ change }) => change.rival)?.change.id;
+  const { deleted: _deleted, ...theirs } = dispute.theirs;
+  let record: Values = theirs;
+  const lost: Step[] = [];
+
+  for (const step of steps) {
+    const { change } = step;
+    const names = namesIn(entity, change.payload);
+    const kept = names.filter((name) => !dropped.includes(name) && !cancelled.includes(name));
+    if (change.op === 'update' && kept.length === 0) {
+      if (names.some((name) => dropped.includes(name))) lost.push(step);
+      else removeSteps(revision, step.action, [step]);
+      continue;
+    }
+    concede(revision, step, pickValues(entity, change.payload, dropped));
+    const payload = pickValues(entity, change.payload, kept);
+    const op = change.op === 'create' ? 'update' : change.op;
+    const next = {
+      id: change.rival || kept.length < names.length ? revision.newId() : change.id,
+      op,
+      payload,
+      figures: payload.geometry ? change.figures : undefined,
+      base: dispute.theirs.version,
+      previous: previousFor({ op, ref, payload }, record, change.previous),
+      seen: change.rival?.unseen && dispute.unseen ? dispute.unseen.cursor : change.seen,
+      settles,
+      rival: undefined,
+      first: undefined,
+    };
+    revision.amend(step, next);
+    record = valuesAfter({ ...change, ...next });
+  }
+  const last = steps.at(-1);
+  if (last) setLaterAdrift(revision, last);
+  return lost;
+}
+
+/** Brings back what they deleted, ahead of my work on it. */
+async function restore({ store, tx, revision }: Settling, found: Case, stakes: Stake[]) {
+  const { planId } = found.head;
+  const edits: AnyEdit[] = [];
+  let beforePlace = Infinity;
+  for (const { ref, orphans, theirs } of stakes) {
+    for (const orphan of orphans) if (orphan.change.failure) renew(revision, orphan);
+    const [first] = revision.unsettled(ref);
+    const place = Math.min(...[first ?? [], orphans].flat().map(({ action }) => action.place));
+    const geometry = ref.entity === 'stand' && (theirs?.geometry as Boundary | undefined);
+    const regained = geometry ? regainGround({ id: ref.id, geometry }, await found.readPlan()) : [];
+    if (first?.action.place === place && first.change.op !== 'delete' && regained.length === 0) {
+      // The stand must come before the work on it, also within their action.
+      const { action, change } = first;
+      const others = action.changes.filter((other) => other !== change);
+      revision.update(action, { changes: [{ ...change, op: 'restore' }, ...others] });
+    } else {
+      edits.push({ op: 'restore', ref, fields: {} }, ...regained);
+      beforePlace = Math.min(beforePlace, place);
+    }
+  }
+  for (const { action } of stakes.flatMap(({ orphans }) => orphans)) release(revision, action);
+  for (const action of found.actions) release(revision, action);
+  if (edits.length === 0) return;
+
+  const action = await draftAction(store, tx, revision, planId, edits, { beforePlace });
+  for (const change of action.changes.filter(({ op }) => op !== 'restore')) {
+    setLaterAdrift(revision, { action: { ...found.head, place: beforePlace - 1 }, change });
+  }
+  if (action.changes.length > 0) revision.addBefore(beforePlace, [action]);
+}
+
+/** Takes my work from the stands that they deleted to another. Their figures are not its. */
+async function moveWork({ store, tx, revision }: Settling, found: Case, standId: string) {
+  const stakes = found.stakes.filter(({ orphans }) => orphans.length > 0);
+  const orphans = stakes.flatMap((stake) => stake.orphans);
+  const lost = stakes.flatMap(({ steps }) => steps);
+  // The server takes no change to what lies on a deleted stand, so each record is made anew.
+  const lastOfEach = new Map(orphans.map((step) => [keyOf(step.change.ref), step]));
+  dropSteps(revision, [...lost, ...orphans]);
+  for (const step of lost) concede(revision, step, step.change.payload);
+  for (const { action, change } of lastOfEach.values()) {
+    if (change.op === 'delete') continue;
+    const home = standOf(change)?.id;
+    const staysHome = !stakes.some(({ ref }) => ref.id === home);
+    const moved = { standId: staysHome ? home : standId, appliedToStand: false };
+    const ref = { ...change.ref, id: revision.newId() };
+    const edit: AnyEdit = { op: 'create', ref, fields: remade(change, moved).payload };
+    const drafted = await draftAction(store, tx, revision, action.planId, [edit]);
+    revision.add({ ...drafted, createdAt: action.createdAt });
+  }
+  for (const { action } of [...lost, ...orphans]) release(revision, action);
+}
+
+/** Replaces a reshaping's changes with those that it gives on their plan. */
+async function redoOn({ store, tx, revision }: Settling, { head }: Case, edits: AnyEdit[]) {
+  const place = { beforePlace: head.place };
+  const { changes, adrift } = await draftAction(store, tx, revision, head.planId, edits, place);
+  const former = new Map(head.changes.map((change) => [keyOf(change.ref), change]));
+  for (const change of changes) {
+    const old = former.get(keyOf(change.ref));
+    change.fact ??= old?.fact;
+    if (old?.rival) change.settles = old.id;
+  }
+  for (const change of [...head.changes, ...changes]) {
+    setLaterAdrift(revision, { action: head, change });
+    for (const form of revision.formsOf(change.ref)) revision.putForm({ ...form, adrift: true });
+  }
+  revision.update(head, { changes, adrift });
+  release(revision, head);
+}
+
+async function settle(settling: Settling, found: Case, { conflict, keep }: Choice) {
+  const { revision } = settling;
+  if (keep === 'theirs') {
+    const { lost, falling } = concession(found, !!conflict.outlines);
+    await giveUp(revision, found, lost, falling);
+    for (const action of [...falling, ...lost.map((step) => step.action)])
+      release(revision, action);
+    return;
+  }
+  // These are made on the copies as they are now, so those must be what the dialog showed.
+  const isAsShown = found.stakes.every(
+    ({ theirs }, index) => theirs?.version === conflict.disputes[index]?.theirs.version,
+  );
+  if (conflict.outlines) {
+    const edits = isAsShown ? (await reshapingOf(found))?.edits : undefined;
+    return edits && redoOn(settling, found, edits);
+  }
+  if (!isAsShown && conflict.disputes.some(({ kind }) => kind === 'theyDeleted')) return;
+  if (typeof keep === 'object' && 'moveTo' in keep) return moveWork(settling, found, keep.moveTo);
+
+  const lost: Step[] = [];
+  const restored: Stake[] = [];
+  found.stakes.forEach((stake, index) => {
+    const dispute = conflict.disputes[index] as Dispute;
+    const chosen =
+      typeof keep === 'object' && 'records' in keep
+        ? keep.records[stake.ref.id]
+        : index === 0 && keep;
+    const atStake = [...dispute.contested, ...dispute.onlyMine];
+    const dropped = Array.isArray(chosen) ? atStake.filter((name) => !chosen.includes(name)) : [];
+    if (chosen === 'theirs' || (Array.isArray(chosen) && dropped.length === atStake.length)) {
+      lost.push(...lostWith(stake));
+      return;
+    }
+    lost.push(...insist(revision, stake, dispute, dropped));
+    if (dispute.kind === 'theyDeleted') restored.push(stake);
+  });
+  // `insist` has replaced some of the actions that these steps name.
+  const current = lost.map(({ action, change }) => ({
+    action: revision.at(action.place) as Action,
+    change,
+  }));
+  if (current.length > 0) await giveUp(revision, found, current);
+  await restore(settling, found, restored);
+}
+
+export const resolveConflicts = (store: Store, choices: Choice[]) =>
+  reviseByHand(store, async (tx, revision) => {
+    const seqs = choices.map(({ conflict }) => conflict.seq);
+    const caseOf = await readCases(store, tx, revision, seqs);
+    for (const choice of choices) {
+      const { seq, changeId, epoch } = choice.conflict;
+      const found = caseOf(seq);
+      const isCurrent =
+        found?.changeId === changeId &&
+        found.stakes.length === choice.conflict.disputes.length &&
+        epoch === store.marks.get('epoch') &&
+        found.stakes.every(({ ref }) => revision.formsOf(ref).length === 0);
+      if (isCurrent) await settle({ store, tx, revision }, found, choice);
+    }
+  });
+
+/** Redoes each reshaping whose conflict left the outlines alone. Call it with the plans pulled. */
+export const redoReshapings = (store: Store) =>
+  reviseByHand(store, async (tx, revision) => {
+    const seqs = revision
+      .all()
+      .filter(
+        ({ state, recipe, changes }) =>
+          state === 'conflict' && (recipe || changes.some(movesGround)),
+      )
+      .map(({ seq }) => seq);
+    const caseOf = await readCases(store, tx, revision, seqs);
+    for (const seq of seqs) {
+      const found = caseOf(seq);
+      const reshaping = found?.stakes.every(isHere) && (await reshapingOf(found));
+      if (found && reshaping && reshaping.edits && !reshaping.clashes) {
+        await redoOn({ store, tx, revision }, found, reshaping.edits);
+      }
+    }
+  });

@@ -1,0 +1,300 @@
+import { seasonOf, withSeasons } from '@tallmo/domain/growth';
+import { LIMITS } from '@tallmo/domain/limits';
+import { groupBy } from '@tallmo/domain/lists';
+import { checkPayload, completeRecord, type Checked } from '@tallmo/domain/records/checkPayload';
+import {
+  keyOf,
+  kindOf,
+  type Entity,
+  type Fields,
+  type RecordRef,
+  type Values,
+} from '@tallmo/domain/records/kinds';
+import type { Stand } from '@tallmo/domain/records/stand';
+import { ReplicaError } from '../errors';
+import { hasOtherLot } from '../storage/copies';
+import type { Transaction } from '../storage/database';
+import type { Reader } from '../storage/rows';
+import { SHAPE_FIELD } from '../storage/shapes';
+import type { Store } from '../store';
+import {
+  isStuck,
+  planRefOf,
+  standOf,
+  valuesAfter,
+  withFigures,
+  type Action,
+  type ActionLabel,
+  type FormState,
+  type LocalChange,
+} from './action';
+import { overlaid, readOverlaid, unlessDeleted, type Outlook } from './overlay';
+import { isSameRecord, type ActionList, type NewAction, type Revision } from './queue';
+import { reviseByHand } from './reconcile';
+import { differingValues, isEmpty, namesIn, pickValues, withoutShape } from './values';
+
+export type Edit = {
+  [E in Entity]:
+    | {
+        op: 'create' | 'update' | 'restore';
+        ref: RecordRef<E>;
+        fields: Partial<Fields<E>>;
+        /** Whether it outlives a conflict that its action loses, and with which fields changed. */
+        fact?: boolean | Partial<Fields<E>>;
+      }
+    | { op: 'delete'; ref: RecordRef<E> };
+}[Entity];
+
+export interface SaveLabel extends ActionLabel {
+  /** Stays on the device, for making a reshaping afresh. */
+  recipe?: unknown;
+}
+
+/** An edit of any kind of record. */
+export interface AnyEdit extends Pick<LocalChange, 'op' | 'ref' | 'fact' | 'standNumber'> {
+  fields?: Values;
+}
+
+// A character takes up to three bytes.
+const ACTION_CHARACTERS = LIMITS.pushBytes / 4;
+const DETAILS_CHARACTERS = 2_000;
+
+export const outlookOf = (
+  { userId }: Store,
+  sql: Reader,
+  list: ActionList,
+  beforePlace?: number,
+): Outlook => ({ sql, userId, list, beforePlace });
+
+/** The record as a screen shows it, with its shape. */
+export const readWhole = async (store: Store, sql: Reader, ref: RecordRef) =>
+  unlessDeleted((await readOverlaid(outlookOf(store, sql, store.queue), [ref], [ref]))(ref));
+
+function valid(checked: Checked<Values>): Values {
+  if (!checked.ok) throw new ReplicaError('invalid', checked.message);
+  return checked.value;
+}
+
+/** One edit for each record. */
+function joinEdits(edits: AnyEdit[]): AnyEdit[] {
+  const joined = new Map<string, AnyEdit>();
+  for (const edit of edits) {
+    const key = keyOf(edit.ref);
+    const earlier = joined.get(key);
+    if (earlier && earlier.op !== 'delete' && edit.op !== 'delete') {
+      joined.set(key, { ...edit, ...earlier, fields: { ...earlier.fields, ...edit.fields } });
+      continue;
+    }
+    joined.delete(key);
+    if (earlier?.op !== 'create') joined.set(key, edit);
+  }
+  return [...joined.values()];
+}
+
+const replacesShape = (op: LocalChange['op'], entity: Entity, payload: Values = {}) =>
+  op === 'delete' ? entity === 'stand' : op !== 'create' && (SHAPE_FIELD[entity] ?? '') in payload;
+
+/** `record` as the change's `previous`. It keeps only a shape that an undo would need. */
+export function previousFor(
+  { op, ref, payload }: Pick<LocalChange, 'op' | 'ref' | 'payload'>,
+  record: Values,
+  shapeFrom: Values,
+): Values {
+  const field = SHAPE_FIELD[ref.entity] ?? '';
+  return replacesShape(op, ref.entity, payload)
+    ? { ...record, [field]: record[field] ?? shapeFrom[field] }
+    : withoutShape(ref.entity, record);
+}
+
+type Footing = Pick<FormState, 'base' | 'previous' | 'adrift'>;
+
+/** What a change or a form that begins now is based on: as the record's waiting changes are. */
+export function footingOf(
+  store: Store,
+  list: ActionList,
+  ref: RecordRef,
+  shown: Values = {},
+  beforePlace?: number,
+): Footing {
+  const waiting = list.unsettled(ref, beforePlace);
+  const isUnsure =
+    store.downloads.get(ref.planId)?.unconfirmed ||
+    waiting.some(({ action, change }) => action.adrift || change.first);
+  if (isUnsure) return { base: 0, previous: shown, adrift: true };
+  const last = kindOf(ref.entity).conflictRule === 'ask' ? waiting.at(-1)?.change : undefined;
+  return last
+    ? { base: last.base, previous: valuesAfter(last) }
+    : { base: (shown.version as number | undefined) ?? 0, previous: shown };
+}
+
+interface Circumstances {
+  /** The form that the edits come from. Its edit is taken even if the record has gone since. */
+  form?: FormState;
+  /** Where the action will stand, if not last. */
+  beforePlace?: number;
+}
+
+/** Turns edits to one plan's records into an action. It has no changes if they alter nothing. */
+export async function draftAction(
+  store: Store,
+  sql: Reader,
+  list: ActionList,
+  planId: string,
+  given: AnyEdit[],
+  { form, beforePlace }: Circumstances = {},
+): Promise<NewAction> {
+  const edits = joinEdits(given);
+  const outlook = outlookOf(store, sql, list, beforePlace);
+  const recordOf = await readOverlaid(
+    outlook,
+    edits.map(({ ref }) => ref),
+    edits
+      .filter(({ op, ref, fields }) => replacesShape(op, ref.entity, fields))
+      .map(({ ref }) => ref),
+  );
+  const changes: LocalChange[] = [];
+  const season = seasonOf(store.clock.now());
+  let adrift: boolean | undefined;
+
+  for (const edit of edits) {
+    const { ref, fact } = edit;
+    const { entity } = ref;
+    const own = form && isSameRecord(form.ref, ref) ? form : undefined;
+    const record = recordOf(ref);
+    const before = own?.initial ?? (edit.op === 'restore' ? record : unlessDeleted(record));
+    if (!before && edit.op !== 'create') {
+      throw new ReplicaError(
+        'gone',
+        `This ${kindOf(entity).label.toLowerCase()} has been deleted.`,
+      );
+    }
+
+    let { op } = edit;
+    let payload = op === 'delete' ? {} : valid(checkPayload(entity, edit.fields ?? {}));
+    const last = list.unsettled(ref, beforePlace).at(-1);
+    const dated = (values: Values) => (entity === 'stand' ? withSeasons(values, season) : values);
+    if (op === 'create') payload = valid(completeRecord(entity, dated(payload)));
+    else if (op !== 'delete') {
+      const changed = differingValues(entity, payload, before ?? {}, namesIn(entity, payload));
+      payload = dated(pickValues(entity, payload, changed));
+      // A season that comes alone takes its figure along.
+      for (const name of changed) if (!(name in payload)) payload[name] = before?.[name];
+      if (isEmpty(payload) && (op === 'update' || !record?.deleted)) continue;
+      const followsDelete = last?.change.op === 'delete' && !isStuck(last.action);
+      op = followsDelete || (op === 'restore' && record?.deleted) ? 'restore' : 'update';
+    }
+
+    let footing = footingOf(store, list, ref, record, beforePlace);
+    if (own?.initial) {
+      // What has been saved since the form opened may rest on more than the form has shown.
+      const isApart = own.adrift || footing.adrift || (last && footing.base !== own.base);
+      if (isApart) footing = { base: 0, previous: own.initial, adrift: true };
+      else if (kindOf(entity).conflictRule === 'author') footing.previous = own.initial;
+      else if (!last) footing = own;
+    }
+    adrift ||= footing.adrift || own?.adrift;
+
+    const takesWork = op === 'delete' && (entity === 'stand' || entity === 'plan');
+    changes.push({
+      id: store.queue.newId(),
+      ref,
+      op,
+      ...withFigures(entity, payload),
+      base: op === 'create' ? 0 : footing.base,
+      previous:
+        op === 'create' ? {} : previousFor({ op, ref, payload }, footing.previous, before ?? {}),
+      seen: takesWork ? (own?.seen ?? store.downloads.get(planId)?.cursor ?? '') : undefined,
+      fact,
+      standNumber: edit.standNumber ?? own?.standNumber,
+    });
+  }
+
+  const planName = await nameRecords(store, outlook, planId, changes);
+  const createdAt = new Date(store.clock.now()).toISOString();
+  return {
+    planId,
+    planName: planName ?? form?.planName ?? '',
+    createdAt,
+    changes,
+    state: 'queued',
+    adrift,
+  };
+}
+
+type Named = Pick<LocalChange, 'ref' | 'payload' | 'previous' | 'standNumber'>;
+
+/** Gives each its stand's name, and returns the plan's name. */
+export async function nameRecords(store: Store, outlook: Outlook, planId: string, named: Named[]) {
+  const recordOf = await readOverlaid(
+    outlook,
+    named.flatMap((change) => standOf(change) ?? []),
+  );
+  const planRef = planRefOf(planId);
+  const plan = overlaid(store.planCopies.get(planId), outlook.list.steps(planRef), store.userId);
+  let planName = plan?.name;
+  const stands = new Map<string, Values>();
+  for (const { ref, payload, previous } of named) {
+    const lot = 'lot' in payload ? payload.lot : previous.lot;
+    if (ref.entity === 'stand')
+      stands.set(ref.id, { lot, number: payload.number ?? previous.number });
+    if (ref.entity === 'plan') planName = payload.name ?? planName;
+  }
+  let hasLots: Promise<boolean> | undefined;
+  for (const change of named) {
+    const ref = change.ref.entity === 'stand' ? change.ref : standOf(change);
+    const { lot, number } = ((ref && (stands.get(ref.id) ?? recordOf(ref))) ??
+      {}) as Partial<Stand>;
+    const showsLot = lot && (await (hasLots ??= hasOtherLot(outlook.sql, planId, lot)));
+    if (number) change.standNumber = showsLot ? `${lot}:${number}` : number;
+  }
+  return planName as string | undefined;
+}
+
+/** Cuts changes into lists that each fit a push. */
+export function inParts(changes: LocalChange[]): LocalChange[][] {
+  const parts: LocalChange[][] = [];
+  let characters = Infinity;
+  for (const change of changes) {
+    const size = JSON.stringify(change.payload).length;
+    characters += size;
+    if (characters > ACTION_CHARACTERS || parts.at(-1)?.length === LIMITS.pushChanges) {
+      parts.push([]);
+      characters = size;
+    }
+    parts.at(-1)?.push(change);
+  }
+  return parts;
+}
+
+export function labelled(given: SaveLabel | undefined): Pick<Action, 'label' | 'recipe'> {
+  if (!given) return {};
+  const { kind, details, recipe } = given;
+  // They only word the action, so too many of them must not cost the work.
+  const fits = JSON.stringify(details ?? {}).length <= DETAILS_CHARACTERS;
+  return { label: { kind, details: fits ? details : undefined }, recipe };
+}
+
+/** Adds edits to the queue, under one card for each plan. Gives the last card, if anything differs. */
+export async function queueEdits(
+  store: Store,
+  tx: Transaction,
+  revision: Revision,
+  edits: AnyEdit[],
+  { form, ...about }: Pick<Action, 'label' | 'recipe' | 'undoes'> & { form?: FormState } = {},
+): Promise<number | undefined> {
+  let card: number | undefined;
+  for (const [planId, ofPlan] of groupBy(edits, ({ ref }) => ref.planId)) {
+    const action = await draftAction(store, tx, revision, planId, ofPlan, { form });
+    let seq: number | undefined;
+    for (const changes of inParts(action.changes)) {
+      card = seq = revision.add({ ...action, ...about, changes, seq }).seq;
+    }
+    if (ofPlan.some(({ op, ref }) => op === 'create' && ref.entity === 'plan')) {
+      await store.downloads.put(tx, [[planId, { complete: true, standsPulled: 0 }]]);
+    }
+  }
+  return card;
+}
+
+export const saveEdits = (store: Store, edits: Edit[], label?: SaveLabel) =>
+  reviseByHand(store, (tx, revision) => queueEdits(store, tx, revision, edits, labelled(label)));

@@ -1,0 +1,186 @@
+import { withRepairedArea } from '@tallmo/domain/geo/repair';
+import type { PastAction } from '@tallmo/domain/history';
+import { kindOf, STAND_CHILDREN, type RecordRef } from '@tallmo/domain/records/kinds';
+import { ReplicaError } from '../errors';
+import { fitUndo } from '../reshape/redo';
+import type { Reader } from '../storage/rows';
+import { SHAPE_FIELD } from '../storage/shapes';
+import type { Store } from '../store';
+import { PlanView, type PlanReader } from '../view/planView';
+import { isUnsettled, movesGround, standOf, stepsIn, type ActionLabel } from './action';
+import { dependentsOf, dropSteps } from './dependencies';
+import { readOverlaid, unlessDeleted } from './overlay';
+import { readCard } from './queue';
+import { reviseByHand } from './reconcile';
+import { draftAction, labelled, outlookOf, queueEdits, type AnyEdit, type Edit } from './save';
+import { differingValues, namesIn, pickValues } from './values';
+import { toldChange, type RecordChange } from './waiting';
+
+/** The card that a save gave, or an action in a plan's history. */
+export type UndoTarget = number | { planId: string; action: PastAction };
+
+export interface UndoPreview {
+  /** What the undo would do. */
+  changes: RecordChange[];
+  /** What has been done since, and would be overwritten or deleted. */
+  changedSince: RecordChange[];
+  /** Why it can't be undone. */
+  impossible?: string;
+}
+
+interface Done {
+  label?: ActionLabel;
+  changes: RecordChange[];
+}
+
+const refuse = (message: string) => new ReplicaError('gone', message);
+
+async function readDone({ planCopies }: Store, sql: Reader, target: UndoTarget): Promise<Done> {
+  if (typeof target === 'number') {
+    const actions = (await readCard(sql, target)).filter(({ state }) => state !== 'lost');
+    return { label: actions[0]?.label, changes: actions.flatMap(stepsIn).map(toldChange) };
+  }
+  const { planId, action } = target;
+  const planName = (planCopies.get(planId)?.name as string | undefined) ?? '';
+  const changes = action.changes
+    .filter(({ applied }) => applied)
+    .map(({ entity, entityId: id, op, values, previous, record }) => {
+      const standNumber = entity === 'stand' ? record.name : record.standNumber;
+      return { ref: { planId, entity, id }, planName, standNumber, action: op, values, previous };
+    });
+  return {
+    label: action.kind ? { kind: action.kind, details: action.details } : undefined,
+    changes,
+  };
+}
+
+/** The work that has been put on a stand since an action made it. */
+function workSince(plan: PlanReader, stand: RecordChange, done: Set<string>): RecordChange[] {
+  return STAND_CHILDREN.flatMap((entity) =>
+    plan
+      .ofStand(entity, stand.ref.id)
+      .filter(({ id }) => !done.has(id))
+      .map((child): RecordChange => {
+        const ref = { planId: plan.planId, entity, id: child.id };
+        return { ...stand, ref, action: 'create', values: { ...child }, previous: {} };
+      }),
+  );
+}
+
+/** Stands come back before the work on them, and go after it. */
+const turnOf = ({ ref, op }: AnyEdit) => (ref.entity !== 'stand' ? 1 : op === 'delete' ? 2 : 0);
+
+/** The edits that put the earlier values back. It throws if there are none, or they can't be made. */
+async function invert(store: Store, sql: Reader, done: RecordChange[]) {
+  const outlook = outlookOf(store, sql, store.queue);
+  const refs = done.map(({ ref }) => ref);
+  const shaped = done.filter(({ ref, values }) => (SHAPE_FIELD[ref.entity] ?? '') in values);
+  const recordOf = await readOverlaid(
+    outlook,
+    refs,
+    shaped.map(({ ref }) => ref),
+  );
+  let edits: AnyEdit[] = [];
+  const changedSince: RecordChange[] = [];
+  const homes: RecordRef[] = [];
+
+  for (const change of done) {
+    const { ref, action, values, previous } = change;
+    const { entity } = ref;
+    const kind = kindOf(entity);
+    const record = recordOf(ref);
+    const shown = unlessDeleted(record);
+    const names = namesIn(entity, values);
+    if (entity === 'plan' && action !== 'update') {
+      throw refuse('A plan is deleted and restored from the list of plans.');
+    } else if (action === 'update') {
+      if (!shown) throw refuse(`This ${kind.label.toLowerCase()} has been deleted.`);
+      edits.push({
+        op: 'update',
+        ref,
+        fields: withRepairedArea(pickValues(entity, previous, names)),
+      });
+    } else if (action !== 'delete') {
+      if (shown) edits.push({ op: 'delete', ref });
+    } else if (kind.conflictRule === 'author') {
+      if (done.length === 1) throw refuse('Notes and comments are deleted for good.');
+    } else if (record && !shown)
+      edits.push({ op: 'restore', ref, fields: {}, standNumber: change.standNumber });
+
+    const edit = edits.at(-1)?.ref === ref ? edits.at(-1) : undefined;
+    const home = edit && standOf({ ref, payload: edit.fields ?? {}, previous: record ?? {} });
+    if (home) homes.push(home);
+    const since = shown ? differingValues(entity, values, shown, names) : [];
+    if (shown && since.length > 0) {
+      const area = since.includes('geometry') && { areaHa: shown.areaHa };
+      const now = { ...pickValues(entity, shown, since), ...area };
+      changedSince.push({
+        ...change,
+        action: 'update',
+        values: now,
+        previous: { ...shown, ...values },
+      });
+    }
+  }
+
+  const standAt = await readOverlaid(outlook, homes);
+  const restored = new Set(edits.filter(({ op }) => op === 'restore').map(({ ref }) => ref.id));
+  if (homes.some((home) => !unlessDeleted(standAt(home)) && !restored.has(home.id))) {
+    throw refuse('Its stand has been deleted. Restore the stand first.');
+  }
+  edits.sort((a, b) => turnOf(a) - turnOf(b));
+
+  const moved = edits.find(({ fields = {}, ...edit }) => movesGround({ ...edit, payload: fields }));
+  if (moved) {
+    const plan = await PlanView.once(outlook, moved.ref.planId);
+    const doneIds = new Set(refs.map(({ id }) => id));
+    const made = done.filter(({ ref, action }) => action === 'create' && plan.get('stand', ref.id));
+    changedSince.push(...made.flatMap((stand) => workSince(plan, stand, doneIds)));
+    try {
+      edits = fitUndo(edits as Edit[], done, plan);
+    } catch (error) {
+      throw refuse((error as Error).message);
+    }
+  }
+  return { edits, changedSince };
+}
+
+const NOTHING_TO_UNDO = 'There is nothing left to undo.';
+
+export const previewUndo = (store: Store, target: UndoTarget) =>
+  store.db.read(async (sql): Promise<UndoPreview> => {
+    try {
+      const done = await readDone(store, sql, target);
+      const { edits, changedSince } = await invert(store, sql, done.changes);
+      const planId = edits[0]?.ref.planId ?? '';
+      const action = await draftAction(store, sql, store.queue, planId, edits);
+      if (action.changes.length === 0) throw refuse(NOTHING_TO_UNDO);
+      return {
+        changes: action.changes.map((change) => toldChange({ action, change })),
+        changedSince,
+      };
+    } catch (error) {
+      if (!(error instanceof ReplicaError)) throw error;
+      return { changes: [], changedSince: [], impossible: error.message };
+    }
+  });
+
+/** Saves a new action that puts the earlier values back. One that never left is just taken back. */
+export const undo = (store: Store, target: UndoTarget) =>
+  reviseByHand(store, async (tx, revision) => {
+    const undoes = typeof target === 'number' ? target : undefined;
+    const actions = undoes === undefined ? [] : await readCard(tx, undoes);
+    if (undoes !== undefined && actions.length > 0) {
+      const steps = revision.ofCards(undoes).flatMap(stepsIn);
+      const isUntouched =
+        actions.every((action) => isUnsettled(action) && !action.unanswered) &&
+        steps.every(({ action, change }) => revision.steps(change.ref).at(-1)?.action === action) &&
+        dependentsOf(revision, steps).length === 0;
+      if (isUntouched) return dropSteps(revision, steps);
+    }
+    const done = await readDone(store, tx, target);
+    const { edits } = await invert(store, tx, done.changes);
+    const label = labelled({ kind: 'undo', details: { of: done.label } });
+    const card = await queueEdits(store, tx, revision, edits, { ...label, undoes });
+    if (card === undefined) throw refuse(NOTHING_TO_UNDO);
+  });

@@ -1,0 +1,256 @@
+import { randomUUID } from 'node:crypto';
+import { describe, expect, test } from 'vitest';
+import {
+  change,
+  pull,
+  push,
+  share,
+  sharedPlan,
+  square,
+} from '../../../apps/server/test/support/plans';
+import { useServer } from '../../../apps/server/test/support/useServer';
+import { backUp } from './support/backup';
+import { startDevice, twoDevices } from './support/device';
+
+const server = useServer();
+const thinning = { type: 'thinning', status: 'done' };
+
+async function syncAll(...devices) {
+  for (const device of devices) expect(await device.sync()).toBe('synced');
+}
+
+test('a dump and restore that loses nothing costs nobody a dialog', async () => {
+  const { mine, theirs, planId, standIds } = await twoDevices(server, 62);
+  for (const [device, heightM] of [
+    [mine, 13],
+    [theirs, 14],
+    [mine, 15],
+    [theirs, 16],
+  ]) {
+    await device.sync();
+    await device.edit(standIds[0], { heightM });
+    await device.sync();
+  }
+  await mine.sync();
+  await theirs.edit(standIds[61], { heightM: 30 });
+  await theirs.sync();
+  for (const id of standIds.slice(0, 60)) await mine.edit(id, { ageYears: 50 });
+  await mine.remove(standIds[60]);
+  const form = await mine.replica.openForm('edit', mine.ref(standIds[1]));
+
+  await (
+    await backUp(server)
+  )();
+  await syncAll(mine);
+  await form.save({ heightM: 17 });
+  await syncAll(mine, theirs);
+  expect([mine.cards(), theirs.cards()]).toEqual([[], []]);
+  expect(theirs.view.list('stand').filter(({ ageYears }) => ageYears === 50)).toHaveLength(60);
+  expect([0, 1, 60, 61].map((index) => theirs.stand(standIds[index])?.heightM)).toEqual([
+    16,
+    17,
+    undefined,
+    30,
+  ]);
+  expect((await mine.past(planId, 'plan')).filter(({ applied }) => !applied)).toEqual([]);
+});
+
+test('a change sent again never overwrites what was set since the restore', async () => {
+  const { mine, theirs, standId } = await twoDevices(server);
+  const restore = await backUp(server);
+  await mine.edit(standId, { ageYears: 50 });
+  await mine.sync();
+  await restore();
+  await theirs.sync();
+  await theirs.edit(standId, { ageYears: 52 });
+  await syncAll(theirs, mine);
+  expect(mine.waiting()).toHaveLength(1);
+  expect(await mine.conflict()).toMatchObject({ mine: { ageYears: 50 }, theirs: { ageYears: 52 } });
+});
+
+describe('what a colleague did after the backup', () => {
+  async function lostWork() {
+    const scene = await twoDevices(server);
+    const { mine, theirs, standIds } = scene;
+    const restore = await backUp(server);
+    const standId = await theirs.create('stand', { number: '9', geometry: square(9) });
+    await theirs.edit(standIds[0], { heightM: 20 });
+    await theirs.remove(standIds[1]);
+    await theirs.create('note', { title: 'Theirs' });
+    await syncAll(theirs, mine);
+    const operationId = await mine.create('operation', { standId, ...thinning });
+    await mine.sync();
+    await theirs.edit(standIds[0], { heightM: 21 });
+    await theirs.replica.push();
+    await restore();
+    await syncAll(mine);
+    await mine.restart();
+    const lost = () => mine.waiting().filter(({ state }) => state === 'lost');
+    return { ...scene, standId, operationId, lost };
+  }
+
+  test('stays in sight with both values, and my work on it waits', async () => {
+    const { mine, lost } = await lostWork();
+    expect(mine.waiting()[0]).toMatchObject({
+      ref: { entity: 'operation' },
+      state: 'queued',
+      waitsFor: 'record',
+    });
+    const card = (action, entity = 'stand') =>
+      lost().find((one) => one.action === action && one.ref.entity === entity);
+    expect(lost()).toHaveLength(4);
+    expect(card('create')).toMatchObject({
+      values: { number: '9', geometry: square(9) },
+      sendable: true,
+    });
+    expect(card('update')).toMatchObject({ values: { heightM: 20 }, previous: { heightM: 12 } });
+    expect(card('delete')).toMatchObject({ standNumber: '2' });
+    expect(card('create', 'note')).toMatchObject({ values: { title: 'Theirs' }, sendable: false });
+  });
+
+  test('goes from sight when their device sends it, also if they had changed it again', async () => {
+    const { mine, theirs, standIds, operationId, onServer } = await lostWork();
+    await syncAll(theirs, mine, theirs);
+    expect([mine.cards(), theirs.cards()]).toEqual([[], []]);
+    expect(mine.stand(standIds[0]).heightM).toBe(21);
+    expect((await onServer(operationId)).data).toMatchObject(thinning);
+  });
+
+  test('can be sent by me, but for their note, and their device then doubles nothing', async () => {
+    const { mine, theirs, standIds, standId, lost } = await lostWork();
+    await mine.replica.retry(lost().map(({ seq }) => seq));
+    await syncAll(mine);
+    expect(mine.waiting()).toMatchObject([{ state: 'lost', ref: { entity: 'note' } }]);
+    expect(mine.view.ofStand('operation', standId)).toMatchObject([{ version: 1 }]);
+    await syncAll(theirs, mine);
+    expect([mine.cards(), theirs.cards()]).toEqual([[], []]);
+    expect([mine.view.list('stand').length, mine.stand(standIds[0]).heightM]).toEqual([3, 21]);
+  });
+
+  test('can be dropped, with the work that needs it', async () => {
+    const { mine, lost } = await lostWork();
+    const seqs = lost().map(({ seq }) => seq);
+    expect(mine.replica.dependents(seqs)).toMatchObject([{ ref: { entity: 'operation' } }]);
+    await mine.replica.discard(seqs);
+    expect(mine.cards()).toEqual([]);
+  });
+});
+
+describe('a plan that the server lacks', () => {
+  /** No device made the plan or its stands, as after an import. */
+  async function lostPlan() {
+    const users = await Promise.all([1, 2, 3].map(() => server.signUp()));
+    const restore = await backUp(server);
+    const scene = await twoDevices({ url: server.url, signUp: async () => users.pop() });
+    const { mine: editors, theirs: owners, standId } = scene;
+    await editors.edit(standId, { heightM: 20 });
+    await editors.create('operation', { standId, ...thinning });
+    await editors.create('note', { title: "The editor's" });
+    await owners.create('note', { title: "The owner's" });
+    await syncAll(editors, owners, editors);
+    await owners.edit(standId, { siteIndex: 'T24' });
+    await restore();
+    return { ...scene, editors, owners };
+  }
+
+  test("is sent back whole by its owner's device, unshared", async () => {
+    const { owners, owner, editor, planId, standId, onServer } = await lostPlan();
+    await syncAll(owners);
+    const kinds = (await pull(owner, planId)).changes.map(({ entity }) => entity);
+    expect(kinds.sort()).toEqual(['note', 'operation', 'plan', 'stand', 'stand', 'stand']);
+    expect((await onServer(standId)).data).toMatchObject({
+      heightM: 20,
+      siteIndex: 'T24',
+      geometry: square(0),
+    });
+    expect(owners.waiting()).toMatchObject([{ state: 'lost', values: { title: "The editor's" } }]);
+    expect((await pull(editor)).changes).toEqual([]);
+  });
+
+  test("is kept by an editor's device, which never makes it, until it is shared again", async () => {
+    const { editors, owners, owner, editor, planId } = await lostPlan();
+    await syncAll(editors);
+    await editors.restart();
+    expect(await editors.replica.removeDownload(planId)).toBe(false);
+    expect((await server.pool.query('SELECT FROM plans WHERE id = $1', [planId])).rowCount).toBe(0);
+    expect([editors.replica.plans().length, editors.view.list('stand').length]).toEqual([1, 3]);
+    expect(editors.waiting().map(({ state }) => state)).toEqual([
+      'queued',
+      'queued',
+      'queued',
+      'lost',
+    ]);
+
+    await syncAll(owners);
+    await share(owner, planId, editor, 'editor');
+    await syncAll(editors, owners);
+    expect([editors.cards(), owners.cards()]).toEqual([[], []]);
+    expect([owners.view.list('note').length, owners.view.list('operation').length]).toEqual([2, 1]);
+  });
+
+  test("leaves an editor's device when they drop it", async () => {
+    const { editors } = await lostPlan();
+    await syncAll(editors);
+    const { seq } = editors.waiting().at(-1);
+    expect(editors.replica.dependents(seq)).toHaveLength(3);
+    await editors.replica.discard(seq);
+    expect([editors.replica.plans(), editors.cards()]).toEqual([[], []]);
+  });
+});
+
+test('stands that were imported into an older plan stay in sight, and can be sent back', async () => {
+  const { theirs: owners, owner, planId } = await twoDevices(server, 0);
+  const restore = await backUp(server);
+  const stand = (index) =>
+    change(planId, 'stand', randomUUID(), 0, { number: `${index}`, geometry: square(index) });
+  await push(owner, stand(1), stand(2));
+  await syncAll(owners);
+  await restore();
+  await syncAll(owners);
+  await owners.replica.retry(owners.waiting().map(({ seq }) => seq));
+  await syncAll(owners);
+  expect([owners.cards(), (await pull(owner, planId)).changes.length]).toEqual([[], 3]);
+});
+
+test.each(['older', 'newer'])(
+  'a note keeps its newest text when the %s device returns first',
+  async (which) => {
+    const { mine: older, editor, planId, onServer } = await twoDevices(server);
+    const id = await older.create('note', { title: 'Road', text: 'First' });
+    await older.sync();
+    const restore = await backUp(server);
+    await older.edit(id, { text: 'Second' }, 'note');
+    await older.sync();
+    const newer = await startDevice(server.url, editor, planId);
+    await newer.edit(id, { text: 'Third' }, 'note');
+    await newer.sync();
+    await restore();
+    await syncAll(...(which === 'older' ? [older, newer, older] : [newer, older, newer]));
+    expect((await onServer(id)).data.text).toBe('Third');
+    for (const device of [older, newer]) {
+      expect([device.view.get('note', id).text, device.cards()]).toEqual(['Third', []]);
+    }
+  },
+);
+
+test('an account that was made after the backup finds its work when it signs in again', async () => {
+  const restore = await backUp(server);
+  const { owner, planId, standId } = await sharedPlan(server);
+  const device = await startDevice(server.url, owner, planId);
+  await device.create('note', { title: 'Sent' });
+  await device.sync();
+  await device.edit(standId, { heightM: 20 });
+  await restore();
+  expect(await device.sync()).toBe('signedOut');
+
+  const again = await server.signUp(owner.email);
+  expect(again.id).not.toBe(owner.id);
+  Object.assign(device, { userId: again.id, token: again.token });
+  await device.restart();
+  await syncAll(device);
+  expect([device.cards(), device.replica.plans()]).toMatchObject([[], [{ ownerId: again.id }]]);
+  const records = (await pull(again, planId)).changes.map(({ data }) => data);
+  expect(records).toHaveLength(5);
+  expect(records).toContainEqual(expect.objectContaining({ heightM: 20 }));
+  expect(records).toContainEqual(expect.objectContaining({ title: 'Sent', authorId: again.id }));
+});
