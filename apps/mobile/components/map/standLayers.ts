@@ -26,7 +26,7 @@ function inksOf({ theme, ground }: StandStyle) {
 export const leavingOut = (ids: readonly string[], layers: MapLayer[]): MapLayer[] =>
   layers.map((layer) => ({
     ...layer,
-    filter: ['match', ['get', 'id'], ['', ...ids], false, true],
+    filter: ['match', ['get', 'id'], ['', ...new Set(ids)], false, true],
   }));
 
 /**

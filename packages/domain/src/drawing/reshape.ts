@@ -3,7 +3,7 @@ import { areaHa } from '../geo/geodesy';
 import type { Boundary } from '../geo/geometry';
 import { keyOf, signedArea, type Spot } from '../geo/grid';
 import { covers, partsOf, Plane, union, without, type Ground } from '../geo/ground';
-import { repairArea, soundBoundary } from '../geo/repair';
+import { repairArea, soundBoundary, soundParts } from '../geo/repair';
 import { boundaryFault, LEAST_AREA_M2 } from '../geo/validity';
 import { greatest, groupBy } from '../lists';
 import {
@@ -27,8 +27,8 @@ export type Cut = LineString | Boundary;
 
 const groundIn = (plane: Plane, boundary: Boundary) => plane.groundOf(repairArea(boundary));
 
-function standBoundary(ground: Ground, plane: Plane): Boundary {
-  const boundary = soundBoundary(ground, plane);
+function standBoundary(parts: Ground[], plane: Plane): Boundary {
+  const boundary = soundParts(parts, plane);
   if (!boundary) throw new ReshapeError('This would leave a stand with no area.');
   const fault = boundaryFault(boundary);
   if (fault) throw new ReshapeError(fault.message);
@@ -59,7 +59,7 @@ function piecesAlong(boundary: Boundary, line: LineString): Boundary[] {
     );
     nearest?.[1].push(...patch.ground);
   }
-  return [...pieces.values()].map((piece) => standBoundary(piece, plane));
+  return [...pieces.values()].map((piece) => standBoundary(partsOf(piece), plane));
 }
 
 type Side = Patch & { inside: boolean };
@@ -114,7 +114,7 @@ function tidied(united: Ground, from: Ground[], plane: Plane): Boundary {
   const parts = partsOf(united)
     .map((rings) => rings.filter(stays))
     .filter((rings, index) => index === 0 || !isThin(sizeOf(rings, plane)));
-  return standBoundary(parts.flat(), plane);
+  return standBoundary(parts, plane);
 }
 
 /** One boundary for all their ground. Borders within half a metre of each other disappear. */

@@ -22,6 +22,9 @@ interface Edge {
   stops: Spot[];
 }
 
+/** Edges that follow each other lie together, so they can share a place in the index. */
+const EDGES_A_BOX = 8;
+
 /** The edges of some lines that come within `reach` steps of some others, found by place. */
 class Edges {
   readonly all: Edge[] = [];
@@ -45,10 +48,11 @@ class Edges {
       }),
     );
     if (this.all.length === 0) return;
-    const { min, max } = Math;
-    this.index = new Flatbush(this.all.length, 8);
-    for (const { from, to } of this.all) {
-      this.index.add(min(from.x, to.x), min(from.y, to.y), max(from.x, to.x), max(from.y, to.y));
+    this.index = new Flatbush(Math.ceil(this.all.length / EDGES_A_BOX), EDGES_A_BOX);
+    for (let first = 0; first < this.all.length; first += EDGES_A_BOX) {
+      const run = this.all.slice(first, first + EDGES_A_BOX);
+      const box = getBoundsPaths(run.map(({ from, to }) => [from, to]));
+      this.index.add(box.left, box.top, box.right, box.bottom);
     }
     this.index.finish();
   }
@@ -65,7 +69,21 @@ class Edges {
     const north = Math.max(a.y, b.y) + reach;
     if (!index || west > index.maxX || east < index.minX) return [];
     if (south > index.maxY || north < index.minY) return [];
-    return index.search(west, south, east, north).map((found) => all[found] as Edge);
+    const near: Edge[] = [];
+    const aside = reach * Math.hypot(b.x - a.x, b.y - a.y);
+    for (const box of index.search(west, south, east, north)) {
+      const end = Math.min(all.length, (box + 1) * EDGES_A_BOX);
+      for (let i = box * EDGES_A_BOX; i < end; i++) {
+        const { from, to } = all[i] as Edge;
+        if ((from.x < west && to.x < west) || (from.x > east && to.x > east)) continue;
+        if ((from.y < south && to.y < south) || (from.y > north && to.y > north)) continue;
+        const one = turn(a, b, from);
+        const other = turn(a, b, to);
+        if ((one > aside && other > aside) || (one < -aside && other < -aside)) continue;
+        near.push(all[i] as Edge);
+      }
+    }
+    return near;
   }
 
   withStops(): Line[] {
@@ -144,6 +162,7 @@ function stationsOf(line: Line, border: Edges, plane: Plane): Station[] {
     const near = border.near(from, to);
     const mate = near.length > 0 ? mateOf(from, near, plane) : undefined;
     stations.push({ at: from, isCorner: true, mate });
+    if (near.length === 0) return;
     const passed: (Station & { share: number })[] = [];
     for (const { from: spot } of near) {
       const share = along({ from, to }, spot, plane.squeeze);
@@ -159,7 +178,8 @@ function stationsOf(line: Line, border: Edges, plane: Plane): Station[] {
     const next = stations[index + 1];
     if (!station.mate || !next?.mate) return;
     const middle = between(station.at, next.at, 0.5);
-    if (!mateOf(middle, border.near(middle, middle), plane)) return;
+    const isStep = plane.metres(station.at, next.at) < 2 * SHARED_M;
+    if (!isStep && !mateOf(middle, border.near(middle, middle), plane)) return;
     station.run = stations[index - 1]?.run ?? { metres: 0 };
     station.run.metres += plane.metres(station.at, next.at);
   });

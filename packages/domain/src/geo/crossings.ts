@@ -12,6 +12,7 @@ interface Edge {
   to: Spot;
   /** Passes eastwards less passes westwards: edges that lie on each other are held as one. */
   passes: number;
+  isJoined: boolean;
   windingAbove: number;
 }
 
@@ -23,8 +24,8 @@ const meets = (edge: Edge | undefined, spot: Spot) => edge && sideOf(edge, spot)
 const BLOCK = 128;
 
 function countBelow(spot: Spot, count: number, edgeAt: (index: number) => Edge | undefined) {
-  let [low, high] = [0, count];
-  while (low < high) {
+  let low = 0;
+  for (let high = count; low < high;) {
     const middle = (low + high) >> 1;
     if (sideOf(edgeAt(middle) as Edge, spot) > 0) low = middle + 1;
     else high = middle;
@@ -35,6 +36,28 @@ function countBelow(spot: Spot, count: number, edgeAt: (index: number) => Edge |
 /** Edges from south to north, in blocks, so that a change moves few of them. */
 class SweepLine {
   private readonly blocks: Edge[][] = [[]];
+
+  /**
+   * Most corners only hand one edge over to the next. This does so in place, and gives false if
+   * the corner needs more: it meets another edge, or the new edge cuts one.
+   */
+  leadOn(from: Spot, spot: Spot, to: Spot): boolean {
+    const edges = this.blocks[0] as Edge[];
+    let index = 0;
+    while (index < edges.length && edges[index]?.to !== spot) index += 1;
+    const edge = edges[index];
+    if (this.blocks.length > 1 || edge?.from !== from || edge.isJoined) return false;
+    const below = index > 0 ? edges[index - 1] : undefined;
+    const above = edges[index + 1];
+    const staysAbove =
+      !below || (turn(below.from, below.to, spot) > 0 && !cut(spot, to, below.from, below.to));
+    const staysBelow =
+      !above || (turn(above.from, above.to, spot) < 0 && !cut(spot, to, above.from, above.to));
+    if (!staysAbove || !staysBelow) return false;
+    edge.from = spot;
+    edge.to = to;
+    return true;
+  }
 
   /** The edges that meet the spot, their neighbours, and a way to put others in their place. */
   at(spot: Spot) {
@@ -81,6 +104,7 @@ function fanOut(edges: Edge[]): Edge[] {
     const last = fan.at(-1);
     if (last && sideOf(last, edge.to) === 0) {
       last.passes += edge.passes;
+      last.isJoined = true;
       if (sweepOrder(edge.to, last.to) > 0) last.to = edge.to;
     } else fan.push(edge);
   }
@@ -97,7 +121,21 @@ function sweep(rings: readonly Ring[]): Crossing | undefined {
   let next = 0;
 
   for (let corner = corners[0]; corner;) {
-    const spot = spotAt(corner.ring, corner.index);
+    const spot = corner.ring[corner.index] as Spot;
+    const before = spotAt(corner.ring, corner.index - 1);
+    const after = spotAt(corner.ring, corner.index + 1);
+    const comes = sweepOrder(before, spot);
+    const following: (typeof corners)[number] | undefined = corners[next + 1];
+    const isAlone =
+      comes * sweepOrder(after, spot) < 0 && !(following && sameSpot(following, spot));
+    if (
+      isAlone &&
+      (comes < 0 ? line.leadOn(before, spot, after) : line.leadOn(after, spot, before))
+    ) {
+      corner = corners[++next];
+      continue;
+    }
+
     const { met, below, above, replace } = line.at(spot);
     const leaving = met.filter((edge) => !sameSpot(edge.to, spot));
     if (leaving.length > 1) return { at: spot };
@@ -107,7 +145,7 @@ function sweep(rings: readonly Ring[]): Crossing | undefined {
       for (let passes = -1; passes <= 1; passes += 2) {
         const to = spotAt(corner.ring, corner.index + passes);
         const order = sweepOrder(to, spot);
-        if (order > 0) leaving.push({ from: spot, to, passes, windingAbove: 0 });
+        if (order > 0) leaving.push({ from: spot, to, passes, isJoined: false, windingAbove: 0 });
         else if (order < 0 && through && sideOf(through, to) === 0) through.passes += passes;
       }
     }

@@ -18,30 +18,31 @@ const ECCENTRICITY_SQUARED = WGS84.f * (2 - WGS84.f);
 /** Within this reach of a ring's first point, the Earth's bulge adds under 0.1 m² to its area. */
 const FLAT_REACH_M = 1_200;
 
-/** Metres from the Earth's centre. */
-function inSpace(point: Position) {
-  const [lon, lat] = [(point[0] as number) * RADIANS, (point[1] as number) * RADIANS];
-  const sine = Math.sin(lat);
-  const normal = WGS84.a / Math.sqrt(1 - ECCENTRICITY_SQUARED * sine * sine);
-  const fromAxis = normal * Math.cos(lat);
-  const z = normal * (1 - ECCENTRICITY_SQUARED) * sine;
-  return { x: fromAxis * Math.cos(lon), y: fromAxis * Math.sin(lon), z };
-}
-
 /** The area that a small ring spans in space: twenty times quicker than a geodesic for each edge. */
 function smallAreaM2(ring: readonly Position[]): number | undefined {
-  if (!ring[0]) return 0;
-  const origin = inSpace(ring[0]);
+  // In metres from the Earth's centre, and then from the first point.
+  let origin: { x: number; y: number; z: number } | undefined;
+  const last = { x: 0, y: 0, z: 0 };
   const twice = { x: 0, y: 0, z: 0 };
-  let last = { x: 0, y: 0, z: 0 };
-  for (const point of ring) {
-    const { x, y, z } = inSpace(point);
-    const next = { x: x - origin.x, y: y - origin.y, z: z - origin.z };
-    if (next.x ** 2 + next.y ** 2 + next.z ** 2 > FLAT_REACH_M ** 2) return undefined;
-    twice.x += last.y * next.z - last.z * next.y;
-    twice.y += last.z * next.x - last.x * next.z;
-    twice.z += last.x * next.y - last.y * next.x;
-    last = next;
+  for (let i = 0; i < ring.length; i++) {
+    const point = ring[i] as LonLat;
+    const sine = Math.sin(point[1] * RADIANS);
+    const normal = WGS84.a / Math.sqrt(1 - ECCENTRICITY_SQUARED * sine * sine);
+    const fromAxis = normal * Math.cos(point[1] * RADIANS);
+    let x = fromAxis * Math.cos(point[0] * RADIANS);
+    let y = fromAxis * Math.sin(point[0] * RADIANS);
+    let z = normal * (1 - ECCENTRICITY_SQUARED) * sine;
+    origin ??= { x, y, z };
+    x -= origin.x;
+    y -= origin.y;
+    z -= origin.z;
+    if (x * x + y * y + z * z > FLAT_REACH_M * FLAT_REACH_M) return undefined;
+    twice.x += last.y * z - last.z * y;
+    twice.y += last.z * x - last.x * z;
+    twice.z += last.x * y - last.y * x;
+    last.x = x;
+    last.y = y;
+    last.z = z;
   }
   return Math.hypot(twice.x, twice.y, twice.z) / 2;
 }

@@ -26,12 +26,17 @@ function meantGround(parts: Ground[]): Ground {
   return union(without(kept, astray), without(astray, kept));
 }
 
-/** The ground as a boundary that passes the rule, or nothing if it has no area. */
-export function soundBoundary(ground: Ground, plane: Plane, passes = PASSES): Boundary | undefined {
-  if (plane.areaM2(ground) < LEAST_AREA_M2 || passes === 0) return undefined;
-  const boundary = plane.boundaryOf(partsOf(ground));
-  return areaFault(boundary) ? soundBoundary(union(ground), plane, passes - 1) : boundary;
+/** The parts as a boundary that passes the rule, or nothing if they have no area. */
+export function soundParts(parts: Ground[], plane: Plane): Boundary | undefined {
+  for (let pass = 0; pass < PASSES && plane.areaM2(parts.flat()) >= LEAST_AREA_M2; pass++) {
+    const boundary = plane.boundaryOf(parts);
+    if (!areaFault(boundary)) return boundary;
+    parts = partsOf(union(parts.flat()));
+  }
+  return undefined;
 }
+
+export const soundBoundary = (ground: Ground, plane: Plane) => soundParts(partsOf(ground), plane);
 
 /**
  * The same ground with a true area: each loop of a crossed outline counts, and nothing counts

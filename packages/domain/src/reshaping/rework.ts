@@ -15,7 +15,7 @@ import {
 import type { Stand, StandFields } from '../records/stand';
 import { namerFor } from '../standOrder';
 
-type Reworked = 'stand' | StandChild;
+type Reworked = 'stand' | StandChild | 'note';
 
 export interface PlanReader {
   planId: string;

@@ -1,8 +1,24 @@
-import { cutOut, largestFirst, splitBoundary, type Cut } from '../drawing/reshape';
+import { booleanPointInPolygon } from '@turf/boolean-point-in-polygon';
+import { outlineOf } from '../drawing/outline';
+import { cutOut, largestFirst, ReshapeError, splitBoundary, type Cut } from '../drawing/reshape';
+import { nearestOn } from '../drawing/snapping';
+import { areaHa as hectaresOf, course } from '../geo/geodesy';
+import {
+  boundaryOfParts,
+  boxesMeet,
+  boxOf,
+  pointsOf,
+  withSurroundings,
+  type Boundary,
+  type Box,
+  type LonLat,
+} from '../geo/geometry';
+import { trimmed } from '../geo/ground';
+import { repairArea } from '../geo/repair';
 import { sumOf } from '../lists';
 import type { OperationType } from '../records/operation';
 import { isSetAside, type GoalClass } from '../records/stand';
-import { fieldsOf, type Held, type Rework } from './rework';
+import { fieldsOf, type Held, type PlanReader, type Rework } from './rework';
 
 export interface Split {
   standId: string;
@@ -16,7 +32,7 @@ export type IdFor = (key: string) => string;
 
 const CUTTINGS: OperationType[] = ['finalFelling', 'thinning', 'preCommercialThinning'];
 
-export const isProposedCutting = ({ type, status }: Pick<Held<'operation'>, 'type' | 'status'>) =>
+const isProposedCutting = ({ type, status }: Pick<Held<'operation'>, 'type' | 'status'>) =>
   status === 'proposed' && CUTTINGS.includes(type);
 
 /** Leaves room for a suffix in the longest number that a stand may have. */
@@ -73,4 +89,61 @@ export function split(work: Rework, { standId, by, goalClass }: Split, idFor: Id
     }
   }
   return pieces.map(({ id }) => id);
+}
+
+/** A thumb, or a phone's GPS under trees, misses the border by up to this. */
+const SHORT_OF_BORDER_M = 15;
+
+/** A line that stops just short of the stand's border is led on to it. */
+export function ledToBorder(cut: Cut, boundary: Boundary): Cut {
+  if (cut.type !== 'LineString') return cut;
+  const outline = outlineOf(boundary);
+  function beyond([end, ...rest]: LonLat[]): LonLat[] {
+    const nearest = end && booleanPointInPolygon(end, boundary) && nearestOn(outline, end, 'edges');
+    if (!nearest || nearest.distanceM > SHORT_OF_BORDER_M) return [];
+    // Not back to the border that the line has only just come in by.
+    const behind = rest.find((point) => course(point, end).distanceM > SHORT_OF_BORDER_M);
+    const isAhead =
+      behind && course(behind, nearest.point).distanceM > course(behind, end).distanceM;
+    return isAhead ? [nearest.point] : [];
+  }
+  const points = cut.coordinates as LonLat[];
+  return { ...cut, coordinates: [...beyond(points), ...points, ...beyond([...points].reverse())] };
+}
+
+/** One area to split by, from an authority's. A reserve can be vast, so far corners are left out. */
+export function areaAround(polygons: LonLat[][][], standBox: Box): Boundary {
+  const box = withSurroundings(withSurroundings(standBox));
+  return repairArea(
+    boundaryOfParts(polygons.map((rings) => rings.map((ring) => trimmed(ring, box)))),
+  );
+}
+
+/** A long track passes hundreds of stands. Those that hold the most of its points are tried. */
+const MOST_TRIED = 30;
+
+/** The stands that a line or an area splits, with the one that it cuts the most off first. */
+export function standsCutBy(plan: PlanReader, cut: Cut) {
+  const [box, points] = [boxOf(cut), pointsOf(cut)];
+  const sample = points.filter((_, index) => index % Math.ceil(points.length / 100) === 0);
+  const tried = plan
+    .list('stand')
+    .filter((stand) => boxesMeet(stand.box, box))
+    .map((stand) => ({
+      stand,
+      held: sample.filter((point) => boxesMeet(stand.box, [...point, ...point])).length,
+    }))
+    .sort((a, b) => b.held - a.held)
+    .slice(0, MOST_TRIED);
+  const split = tried.flatMap(({ stand }) => {
+    try {
+      const boundary = plan.boundary(stand.id) as Boundary;
+      const [, ...cutOff] = splitBoundary(boundary, ledToBorder(cut, boundary));
+      return { stand, cutOffHa: sumOf(cutOff, hectaresOf) };
+    } catch (error) {
+      if (error instanceof ReshapeError) return [];
+      throw error;
+    }
+  });
+  return split.sort((a, b) => b.cutOffHa - a.cutOffHa).map(({ stand }) => stand);
 }

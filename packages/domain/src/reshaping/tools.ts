@@ -1,5 +1,5 @@
 import { groundBeyond, ReshapeError } from '../drawing/reshape';
-import { areaHa } from '../geo/geodesy';
+import { boundaryFigures, type BoundaryFigures } from '../geo/boundaryFigures';
 import type { Boundary } from '../geo/geometry';
 import { repairArea } from '../geo/repair';
 import { boundaryFault } from '../geo/validity';
@@ -31,7 +31,7 @@ export type Recipe = Reshaping & {
 /** What the history says of a reshaping. Stands are named as they were then. */
 export type ReshapeDetails = { stand: string; others: string[]; count: number };
 
-export type ReshapedStand = Held<'stand'> & { geometry: Boundary; name: string; areaHa: number };
+export type ReshapedStand = Held<'stand'> & BoundaryFigures & { geometry: Boundary; name: string };
 
 export interface Reshaped {
   /** Those that it makes or redraws. A split's pieces come largest first. */
@@ -100,7 +100,11 @@ export function reshape(plan: PlanReader, asked: Recipe, newId: () => string): R
 
   const stands = work
     .reshaped()
-    .map((stand) => ({ ...stand, name: work.nameOf(stand.id), areaHa: areaHa(stand.geometry) }));
+    .map((stand) => ({
+      ...stand,
+      name: work.nameOf(stand.id),
+      ...boundaryFigures(stand.geometry),
+    }));
   recipe.seenIds = [...new Set(stands.flatMap(({ geometry }) => work.idsNear(geometry)))];
   const edits = work.edits();
   const others = edits.filter(({ ref }) => ref.entity === 'stand' && ref.id !== standId);
