@@ -26,9 +26,9 @@ test('a stand that they deleted is restored with my edit and my comment, or let 
   const dialog = sheet(page, 'Stand 3 was changed and deleted');
   await expect(dialog).toContainText('Editor deleted this stand');
   await expect(dialog).toContainText('Age 48 → 50 years');
-  await button(dialog, 'Restore with my edit').click();
+  await button(dialog, 'Restore with my work').click();
   await button(sheet(page, 'Conflicts'), /^Stand 4/).click();
-  await button(page, 'Delete').click();
+  await button(page, 'Leave it deleted').click();
 
   await expect(await openStand(page, '3')).toContainText('ThinningProposed 2027');
   await rival.expectStand('3', { ageYears: 50 });
@@ -38,7 +38,7 @@ test('a stand that they deleted is restored with my edit and my comment, or let 
   await expect(banner(page)).toBeHidden();
 });
 
-test('a stand that I deleted is restored with their edit, or deleted after all', async ({
+test('a stand that I deleted is kept with their work, or deleted anyway', async ({
   phone,
   rival,
 }) => {
@@ -48,15 +48,19 @@ test('a stand that I deleted is restored with their edit, or deleted after all',
     await button(stand, 'Delete stand').click();
     await answer(page, 'Delete');
     await expect(page.getByRole('dialog')).toBeHidden();
-    await rival.edit(number, { ageYears: 50 });
   }
+  await rival.edit('3', { ageYears: 50 });
+  await rival.create('comment', { standId: (await rival.stand('4')).id, text: 'Eagle nest' });
   await phone.goOnline();
 
   await button(sheet(page, 'Conflicts'), /^Stand 3/).click();
-  await expect(sheet(page, /^Stand 3 was/)).toContainText('Their editAge 48 → 50 years');
-  await button(page, 'Restore with their edit').click();
+  await expect(sheet(page, /^Stand 3 was/)).toContainText(
+    'Their workStand 3: age 48 → 50 yearsEditor · today',
+  );
+  await button(page, 'Keep the stand').click();
   await button(sheet(page, 'Conflicts'), /^Stand 4/).click();
-  await button(page, 'Delete').click();
+  await expect(sheet(page, /^Stand 4 was/)).toContainText('Comment on stand 4: added');
+  await button(page, 'Delete anyway').click();
   await expect.poll(() => rival.stand('4')).toBeUndefined();
   await expect(await openStand(page, '3')).toContainText('50 years');
 });
@@ -115,11 +119,13 @@ test('a sample plot and a track are settled as a stand is', async ({ device, riv
   await phone.goOnline();
 
   await button(sheet(page, 'Conflicts'), /^Sample plot in stand 3/).click();
-  await expect(sheet(page, /twice/)).toContainText('Age · was 48 yearsMine50 yearsTheirs52 years');
+  await expect(sheet(page, /twice/)).toContainText(
+    /Age · was 48 yearsMine50 years.*Theirs52 years/,
+  );
   await button(page, 'Keep mine').click();
   await button(sheet(page, 'Conflicts'), /^Track “Ditch”/).click();
-  await expect(sheet(page, /deleted/)).toContainText('Name “Ditch” → “Brook”');
-  await button(page, 'Delete').click();
+  await expect(sheet(page, /deleted/)).toContainText('name “Ditch” → “Brook”');
+  await button(page, 'Delete anyway').click();
   await expect.poll(() => rival.records('samplePlot')).toMatchObject([{ ageYears: 50 }]);
   await expect.poll(() => rival.records('track')).toEqual([]);
 });
@@ -138,7 +144,7 @@ test('an operation changed twice is settled as a stand is', async ({ phone, riva
   await phone.goOnline();
 
   const dialog = sheet(page, 'Thinning in stand 3 was changed twice');
-  await expect(dialog).toContainText('Planned year · was 2027Mine2029Theirs2030');
+  await expect(dialog).toContainText(/Planned year · was 2027Mine2029.*Theirs2030/);
   await button(dialog, 'Keep mine').click();
   await expect.poll(thinning).toMatchObject({ plannedYear: 2029, comment: 'Frozen ground' });
 });
@@ -159,7 +165,7 @@ test('a plan renamed on two devices is settled as a stand is', async ({
   await phone.goOnline();
 
   const dialog = sheet(page, /^Plan .* was changed twice/);
-  await expect(dialog).toContainText('Name · was “North lot”MineNorth ridgeTheirsNorrskiftet');
+  await expect(dialog).toContainText(/Name · was “North lot”MineNorth ridge.*TheirsNorrskiftet/);
   await button(dialog, 'Keep mine').click();
   await expect.poll(api.plans).toMatchObject([{ name: 'North ridge' }]);
 });

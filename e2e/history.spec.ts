@@ -1,9 +1,9 @@
-import { openPlan, openStand } from './steps/plans';
+import { closeSheet, openPlan, openStand, showTab } from './steps/plans';
 import { expect, test } from './steps/rivals';
-import { answer, button, figure, sheet } from './steps/stand';
+import { answer, button, editStand, figure, fillIn, saveForm, sheet } from './steps/stand';
 import { takeOffline } from './steps/sync';
 import { seriousFaults } from './support/accessibility';
-import { OWNER, VIEWER } from './support/test';
+import { EDITOR, OWNER, VIEWER } from './support/test';
 
 test('the history comes in pages, is kept once seen, and has unsent changes on top', async ({
   device,
@@ -25,18 +25,18 @@ test('the history comes in pages, is kept once seen, and has unsent changes on t
 
   await openPlan(page);
   await button(await openStand(page, '3'), /^History.*53 versions/).click();
-  await expect(history.getByText('Editor edited').first()).toBeVisible();
+  await expect(history.getByText('Editor · today').first()).toBeVisible();
   await expect(button(figure(page, 'Volume 251 → 252 m³/ha'), /Use/)).toHaveCount(0);
   expect(await seriousFaults(page)).toEqual([]);
   await scrollTo('Show older changes', 3_000);
   await button(page, 'Show older changes').click();
-  await scrollTo('You added the stand', 3_000);
+  await scrollTo('Imported stand 3', 3_000);
 
   await phone.goOffline();
   await page.reload();
   await expect(history).toContainText('The rest of the history needs a connection.');
-  await scrollTo('You added the stand', 3_000);
-  await button(figure(page, 'Volume 117 m³/ha'), 'Use this value again').click();
+  await scrollTo('Imported stand 3', 3_000);
+  await button(figure(page, 'Volume 117 m³/ha'), 'Use again').click();
   await answer(page, 'Use this value');
   await scrollTo('Not sent yet', -3_000);
   await expect(figure(page, 'Volume 252 → 117 m³/ha')).toBeInViewport();
@@ -57,5 +57,80 @@ test('a viewer reads the history, which needs coverage the first time', async ({
   await expect(page.getByText('The history needs a connection')).toBeVisible();
   await phone.goOnline();
   await expect(figure(page, 'Age 48 → 50 years')).toBeVisible();
-  await expect(button(page, 'Use this value again')).toHaveCount(0);
+  await expect(button(page, 'Use again')).toHaveCount(0);
+});
+
+test('the owner brings back a deleted stand in three taps, and a deleted plan', async ({
+  device,
+  rival,
+}) => {
+  const { id } = await rival.stand('3');
+  const operations = async () =>
+    (await rival.records('operation')).filter(({ standId }) => standId === id);
+  const editor = (await device(EDITOR)).page;
+  await openPlan(editor);
+  await button(await openStand(editor, '3'), 'Delete stand').click();
+  await answer(editor, 'Delete');
+  await expect.poll(() => rival.stand('3')).toBeUndefined();
+  await rival.edit('4', { heightM: 20 });
+
+  const { page } = await device(OWNER);
+  await openPlan(page);
+  await showTab(page, 'Settings');
+  await button(page, /^History/).click();
+  await expect(sheet(page, 'History')).toContainText(/TodayEditor.*Deleted stand 3/);
+  expect(await seriousFaults(page)).toEqual([]);
+  await button(figure(page, 'Deleted stand 3'), 'Restore').click();
+
+  await rival.expectStand('3', { id });
+  expect(await operations()).toMatchObject([{ type: 'thinning', plannedYear: 2027 }]);
+  await expect(figure(page, 'Restored stand 3')).toBeVisible();
+  await expect(button(page, 'Restore')).toBeHidden();
+  await expect(await openStand(editor, '3')).toContainText(/Thinning.*2027/);
+
+  await closeSheet(page);
+  await button(page, 'Delete plan').click();
+  await answer(page, 'Delete plan');
+  await expect(editor.getByText('No plans yet')).toBeVisible();
+  const deleted = page.getByRole('group', { name: 'North lot, deleted' });
+  await expect(deleted).toContainText('Kept until');
+  await button(deleted, 'Restore').click();
+  await expect(deleted).toBeHidden();
+  await openPlan(page);
+  await expect(await openStand(page, '3')).toContainText(/Thinning.*2027/);
+  await closeSheet(page);
+  await openStand(page, '4');
+  await expect(figure(page, 'Height: 20 m')).toBeVisible();
+});
+
+test('an undo works from the toast, and shows what has changed since', async ({
+  device,
+  rival,
+}) => {
+  const phone = await device(OWNER);
+  const { page } = phone;
+  await openPlan(page);
+  await button(await openStand(page, '3'), 'Edit').click();
+  await fillIn(page, { Height: '19' });
+  await saveForm(page);
+  await button(page.getByRole('status'), 'Undo').click();
+  await expect(figure(page, 'Height: 14.1 m')).toBeVisible();
+  await closeSheet(page);
+
+  await editStand(page, '3', { Height: '15' });
+  await rival.expectStand('3', { heightM: 15 });
+  await rival.edit('3', { heightM: 16 });
+  await showTab(page, 'Settings');
+  await button(page, /^History/).click();
+  const edit = (words: string) => figure(page, 'Edited stand 3').filter({ hasText: words });
+  await expect(button(edit('height 15 → 16 m'), 'Undo')).toBeVisible();
+  await phone.goOffline();
+  await button(edit('height 14.1 → 15 m'), 'Undo').click();
+  await expect(page.getByRole('alertdialog')).toContainText(
+    'Changed sinceStand 3: height 15 → 16 mAfter the undoStand 3: height 16 → 14.1 m',
+  );
+  await answer(page, 'Undo anyway');
+  await expect(figure(page, 'Undid a change to stand 3').first()).toContainText('Not sent yet');
+  await phone.goOnline();
+  await rival.expectStand('3', { heightM: 14.1 });
 });

@@ -4,7 +4,7 @@ import { createPlan, openPlan } from './plans';
 import { sheet } from './stand';
 
 const BANNER =
-  /^(Offline$|Server trouble|Storage full)|\d (changes? (waiting|failed)|conflicts? to settle|unsaved drafts?)$/;
+  /^(Offline$|Server trouble|Storage full)|\d (changes? (waiting|failed|missing on the server)|conflicts? to settle|unsaved drafts?)$/;
 
 export const banner = (page: Page) => page.getByRole('main').getByRole('button', { name: BANNER });
 

@@ -10,6 +10,7 @@ import { Page } from '@/components/kit/Page';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { EmptyState, LoadingState } from '@/components/kit/ScreenStates';
 import { SearchField } from '@/components/kit/SearchField';
+import { DeletedPlans } from '@/components/plans/DeletedPlans';
 import { PlanCard } from '@/components/plans/PlanCard';
 import { orderPlans, searchPlans } from '@/components/plans/planOrder';
 import { UpdateNotice } from '@/components/plans/UpdateNotice';
@@ -17,6 +18,7 @@ import { SyncBanner } from '@/components/sync/SyncBanner';
 import { size } from '@/constants/theme';
 import { recentPlans$ } from '@/stores/place';
 import { usePlans } from '@/stores/plans';
+import { useDeletedPlans } from '@/stores/serverList';
 import { syncStatus$ } from '@/stores/sync';
 
 /** Fewer plans than this fit on one screen. */
@@ -30,6 +32,8 @@ export function PlansScreen({ navigation }: ScreenProps<'Plans'>) {
   const ordered = useMemo(() => orderPlans(plans, recentIds), [plans, recentIds]);
   const found = useMemo(() => searchPlans(ordered, search), [ordered, search]);
   const create = { label: 'Create plan', onPress: () => navigation.navigate('PlanForm', {}) };
+  const deletedPlans = useDeletedPlans();
+  const deleted = search ? null : <DeletedPlans plans={deletedPlans} />;
   const none = plans.length === 0 && !firstSync;
 
   return (
@@ -60,15 +64,20 @@ export function PlansScreen({ navigation }: ScreenProps<'Plans'>) {
         keyExtractor={({ id }) => id}
         estimatedItemSize={size.row * 3}
         renderItem={({ item }) => <PlanCard plan={item} />}
+        ListFooterComponent={deleted}
         empty={
           none ? (
-            <EmptyState
-              icon={faTree}
-              title="No plans yet"
-              message="Create a plan for your own forest. Shared plans will appear here."
-            >
-              <Button {...create} />
-            </EmptyState>
+            <>
+              {' '}
+              <EmptyState
+                icon={faTree}
+                title="No plans yet"
+                message="Create a plan for your own forest. Shared plans will appear here."
+              >
+                <Button {...create} />
+              </EmptyState>
+              {deleted}
+            </>
           ) : plans.length === 0 ? (
             <LoadingState title="Looking for your plans" />
           ) : (

@@ -1,5 +1,5 @@
 import { batch } from '@legendapp/state';
-import { coalesce, openReplica } from '@tallmo/replica';
+import { coalesce, openReplica, ReplicaError } from '@tallmo/replica';
 import { randomUUID } from 'expo-crypto';
 import { deleteDatabase, openDatabase } from '@/services/database';
 import { lockDatabase } from '@/services/databaseLock';
@@ -17,6 +17,8 @@ import { placeStore } from '@/stores/place';
 import { planStore } from '@/stores/plan';
 import { planListStore } from '@/stores/plans';
 import { thumbnailStore } from '@/stores/planThumbnails';
+import { signedIn } from '@/stores/replica';
+import { beginRepair, finishRepair } from '@/stores/repair';
 import { accountScope$, newScope, planScope$, type AccountScope, type Store } from '@/stores/scope';
 import {
   deleteAccount,
@@ -46,7 +48,9 @@ const STORES: Store[] = [
 ];
 
 /** What keeps the signed-in account from opening. */
-export const obstacle$ = snapshot<'otherTab' | { fault: unknown } | undefined>(undefined);
+export const obstacle$ = snapshot<'otherTab' | 'damaged' | { fault: unknown } | undefined>(
+  undefined,
+);
 
 let openings = 0;
 
@@ -79,6 +83,7 @@ export function closePlan(): void {
 async function openAccount(session: Session) {
   await lockDatabase(() => obstacle$.set('otherTab'));
   const userId = session.user.id;
+  await finishRepair(userId);
   const sql = await openDatabase(userId);
   const ports = { userId, sql, transport: transportFor(session.token), newId: randomUUID };
   const replica = await openReplica(ports).catch(async (error: unknown) => {
@@ -94,7 +99,14 @@ async function openAccount(session: Session) {
       refresh();
     },
   };
+  account.own(
+    replica.on.damage(() => {
+      obstacle$.set('damaged');
+      void followSession();
+    }),
+  );
   batch(() => {
+    obstacle$.set(undefined);
     accountScope$.set(account);
     for (const store of STORES) store.account?.(account);
   });
@@ -113,21 +125,34 @@ async function openAccount(session: Session) {
 
 let closeAccount: (() => Promise<void>) | undefined;
 
-/** Opens or closes the account to match the session. Call it to try again after a failure. */
+/** Opens or closes the account to match the session. A damaged one stays closed until `reopen`. */
 export const followSession = coalesce(async () => {
-  const session = session$.peek();
+  const session = obstacle$.peek() === 'damaged' ? null : session$.peek();
   if (session && session.token === accountScope$.peek()?.session.token) return;
   const close = closeAccount;
   closeAccount = undefined;
-  obstacle$.set(undefined);
   try {
     await close?.();
     if (session) closeAccount = await openAccount(session);
-    obstacle$.set(undefined);
   } catch (fault) {
-    obstacle$.set({ fault });
+    obstacle$.set(
+      fault instanceof ReplicaError && fault.code === 'damaged' ? 'damaged' : { fault },
+    );
   }
 });
+
+export function reopen(): Promise<void> {
+  obstacle$.set(undefined);
+  return followSession();
+}
+
+/** Keeps the unsent work, and has the plans download again. Gives whether all of it was kept. */
+export async function repair(): Promise<boolean> {
+  await followSession();
+  const isWhole = await beginRepair(signedIn(session$.peek() ?? undefined).user.id);
+  await reopen();
+  return isWhole;
+}
 
 let sessionRead: Promise<void> | undefined;
 
@@ -137,7 +162,7 @@ export const readSession = () => (sessionRead ??= restoreSession());
 /** Call once, before any screen: the system may start the app only to hand it positions. */
 export function startScopes(): void {
   session$.onChange(({ value }) => {
-    void followSession();
+    void reopen();
     if (!value) void steerTrackGps();
   });
   onTrackFixes(async (fixes) => {

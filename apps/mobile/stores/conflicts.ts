@@ -1,5 +1,7 @@
-import { coalesce, type ConflictReading } from '@tallmo/replica';
-import { useEffect, useState } from 'react';
+import { authorsOf } from '@tallmo/domain/history';
+import { coalesce, type Conflict, type ConflictReading } from '@tallmo/replica';
+import { useEffect, useMemo, useState } from 'react';
+import useSWR from 'swr';
 import { errorMessage } from '@/services/httpClient';
 import { replica } from './replica';
 import { waiting$ } from './sync';
@@ -47,4 +49,34 @@ export function useConflicts(seq?: number): Readings {
     [seq],
   );
   return read;
+}
+
+const MOST_LOOKUPS = 10;
+
+/**
+ * The server names the authors when it refuses a change. Of what a device learns later, as a third edit or
+ * the deletion of a stand that only my work was on, the history has them.
+ */
+export function useWithAuthors(conflict: Conflict): Conflict {
+  const unnamed = conflict.disputes
+    .filter(({ setBy }) => Object.keys(setBy).length === 0)
+    .slice(0, MOST_LOOKUPS)
+    .map(({ ref, theirs: { version } }) => ({ ref, version }));
+  const lookUp = async ({ ref, version }: (typeof unnamed)[number]) => {
+    const { entries } = await replica().history(ref).fetchNewer();
+    return [ref.id, authorsOf(entries, ref.id, version)] as const;
+  };
+  const { data } = useSWR(
+    unnamed.length > 0 && [unnamed, conflict.epoch],
+    () => Promise.all(unnamed.map(lookUp)),
+    { shouldRetryOnError: false },
+  );
+  return useMemo(() => {
+    const found = new Map(data);
+    const disputes = conflict.disputes.map((one) => ({
+      ...one,
+      setBy: found.get(one.ref.id) ?? one.setBy,
+    }));
+    return { ...conflict, ...disputes[0], disputes };
+  }, [conflict, data]);
 }

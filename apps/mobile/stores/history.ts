@@ -1,10 +1,10 @@
+import type { RecordRef } from '@tallmo/domain/records/kinds';
 import type { HistoryReply } from '@tallmo/domain/sync/wire';
 import pLimit from 'p-limit';
-import { useCallback, useEffect, useState } from 'react';
+import { useCallback, useEffect, useMemo, useState } from 'react';
 import { errorMessage } from '@/services/httpClient';
-import { recordRef, useRecord } from './plan';
 import { replica } from './replica';
-import { useOffline, useWaiting } from './sync';
+import { touches, useOffline, useWaiting } from './sync';
 
 type Step = 'kept' | 'fetchNewer' | 'fetchOlder';
 
@@ -15,12 +15,18 @@ interface Progress {
   failure?: string;
 }
 
-/** A stand's history: at once what this device has seen, and then what the server adds. */
-export function useStandHistory(standId: string) {
-  const [history] = useState(() => replica().history(recordRef('stand', standId)));
+/** A plan's or a stand's history: at once what this device has seen, and then what the server adds. */
+export function useHistory({ planId, entity, id }: RecordRef) {
+  const history = useMemo(() => replica().history({ planId, entity, id }), [planId, entity, id]);
   const [progress, setProgress] = useState<Progress>({ loading: true });
-  const unsent = useWaiting().filter(({ ref }) => ref.id === standId);
-  const version = useRecord('stand', standId)?.version;
+  const waiting = useWaiting();
+  const unsent = useMemo(
+    () =>
+      waiting.filter(
+        (card) => card.state !== 'lost' && (card.ref.planId === id || touches(card, id)),
+      ),
+    [waiting, id],
+  );
   const offline = useOffline();
 
   // Each step adds to what the last one kept, so they take turns.
@@ -39,7 +45,11 @@ export function useStandHistory(standId: string) {
     [history, inTurn],
   );
   useEffect(() => take('kept'), [take]);
-  useEffect(() => take('fetchNewer'), [take, version, unsent.length, offline]);
+  useEffect(() => take('fetchNewer'), [take, unsent.length, offline]);
+  useEffect(
+    () => replica().on.pull(() => inTurn.pendingCount || take('fetchNewer')),
+    [take, inTurn],
+  );
 
   return { ...progress, unsent, take };
 }

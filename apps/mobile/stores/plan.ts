@@ -3,7 +3,7 @@ import { useValue } from '@legendapp/state/react';
 import type { Entity, RecordRef, Records, StandChild } from '@tallmo/domain/records/kinds';
 import { mayWrite } from '@tallmo/domain/roles';
 import { namerFor, type Namer } from '@tallmo/domain/standOrder';
-import type { PlanEntity, PlanView } from '@tallmo/replica';
+import type { Form, PlanEntity, PlanView } from '@tallmo/replica';
 import { plans$ } from './plans';
 import { replica } from './replica';
 import { planScope$, type Store } from './scope';
@@ -72,21 +72,20 @@ export function recordRef<E extends Entity>(entity: E, id = replica().newId()): 
   return { planId, entity, id };
 }
 
-/** Deletes the record as it is shown now, if `confirmed`. An edit that arrives meanwhile conflicts. */
-export async function deleteRecord(
-  entity: PlanEntity,
-  id: string,
-  confirmed: () => Promise<boolean>,
-): Promise<boolean> {
-  const form = await replica().openForm(`delete ${id}`, recordRef(entity, id));
-  try {
-    if (!(await confirmed())) return false;
-    await form.deleteRecord();
-    return true;
-  } finally {
-    await form.discard();
-  }
+/** Holds a record as it is shown now while a question is asked. An edit that arrives meanwhile conflicts. */
+export async function whileHeld<E extends Entity, Result>(
+  ref: RecordRef<E>,
+  work: (held: Form<E>) => Promise<Result>,
+): Promise<Result> {
+  const held = await replica().openForm(`hold ${ref.id}`, ref);
+  return work(held).finally(() => held.discard());
 }
+
+/** Gives the deletion's card, if it is `confirmed`. */
+export const deleteRecord = (entity: PlanEntity, id: string, confirmed: () => Promise<boolean>) =>
+  whileHeld(recordRef(entity, id), async (held) =>
+    (await confirmed()) ? held.deleteRecord() : undefined,
+  );
 
 /** Also true of a plan whose stands have not reached this device yet. */
 export function useHasStands(): boolean {

@@ -26,7 +26,7 @@ export interface AccountScope extends Scope {
   session: Session;
   replica: Replica;
   /** Calls `refresh` now, and whenever the replica has news on `topic`. */
-  follow(topic: Exclude<keyof Replica['on'], 'fault'>, refresh: () => void): void;
+  follow(topic: Exclude<keyof Replica['on'], 'fault' | 'damage'>, refresh: () => void): void;
 }
 
 export interface PlanScope extends Scope {

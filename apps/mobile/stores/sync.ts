@@ -1,4 +1,5 @@
 import { useValue } from '@legendapp/state/react';
+import { standIdOf } from '@tallmo/domain/wording/changes';
 import type { SyncStatus, WaitingChange } from '@tallmo/replica';
 import { useMemo } from 'react';
 import type { UnsentState } from '@/helpers/register/standQuery';
@@ -9,7 +10,7 @@ import { expireSession, session$ } from './session';
 
 export const syncStatus$ = accountState<SyncStatus>({ outcome: 'untried', busy: false });
 
-/** Every change that has not reached the server, in all plans, oldest first. */
+/** Every action that has not reached the server, in all plans, oldest first. */
 export const waiting$ = accountState<readonly WaitingChange[]>([]);
 
 const people$ = accountState(new Map<string, string>());
@@ -54,19 +55,20 @@ export const useSyncStatus = () => useValue(syncStatus$.get);
 export const useOffline = () => useValue(isOffline);
 export const useWaiting = () => useValue(waiting$.get);
 
-/** The stand that a change is to, or whose operation, comment or plot it is to. */
-export const standIdOf = ({ ref, values, previous }: WaitingChange) =>
-  ref.entity === 'stand' ? ref.id : ((values.standId ?? previous.standId) as string | undefined);
+/** Whether the action changes this record, or what is on this stand. */
+export const touches = ({ changes }: WaitingChange, id: string) =>
+  changes.some((change) => change.ref.id === id || standIdOf(change) === id);
 
 /** By id, each record with unsent changes, and each stand whose children have some. */
 export function useUnsent(): ReadonlyMap<string, UnsentState> {
   const waiting = useWaiting();
   return useMemo(() => {
     const states = new Map<string, UnsentState>();
-    for (const change of waiting) {
-      const state = change.state === 'conflict' || change.state === 'failed' ? change.state : null;
-      for (const id of [change.ref.id, standIdOf(change)]) {
-        if (id) states.set(id, state ?? states.get(id) ?? 'waiting');
+    for (const { state, changes } of waiting) {
+      if (state === 'lost') continue;
+      const stuck = state === 'conflict' || state === 'failed' ? state : null;
+      for (const id of changes.flatMap((change) => [change.ref.id, standIdOf(change)])) {
+        if (id) states.set(id, stuck ?? states.get(id) ?? 'waiting');
       }
     }
     return states;

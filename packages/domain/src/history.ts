@@ -1,7 +1,9 @@
 import { dequal } from 'dequal';
 import { groupBy } from './lists';
-import type { Values } from './records/kinds';
+import { kindOf, type RecordRef, type Values } from './records/kinds';
+import { mayWrite, type Role } from './roles';
 import type { Authorship, HistoryEntry } from './sync/wire';
+import type { ToldChange } from './wording/changes';
 import { wordedFields } from './wording/fields';
 
 /** A history entry as a reader needs it. */
@@ -101,4 +103,63 @@ export function tellHistory(entries: readonly HistoryEntry[]): PastAction[] {
       changes: changes.reverse(),
     };
   });
+}
+
+/** Who last set each field of a record up to this version, and who `deleted` it. */
+export function authorsOf(newestFirst: readonly HistoryEntry[], id: string, version: number) {
+  const authors: Record<string, Authorship> = {};
+  for (const entry of newestFirst) {
+    if (entry.entityId !== id || !entry.applied || entry.version > version) continue;
+    const fields = entry.op === 'delete' ? ['deleted'] : Object.keys(entry.values);
+    for (const field of fields) authors[field] ??= entry;
+  }
+  return authors;
+}
+
+type Change = ToldChange & { ref: RecordRef };
+
+/** An entry in the shape that a waiting change has, so that both are worded alike. */
+export function toldEntry(entry: HistoryEntry, plan: { id: string; name: string }): Change {
+  const { entity, entityId: id, op, applied, values, previous, record } = entry;
+  return {
+    ref: { planId: plan.id, entity, id },
+    planName: plan.name,
+    name: record.name,
+    standNumber: entity === 'stand' ? record.name : record.standNumber,
+    action: op,
+    values,
+    previous: applied ? previous : {},
+  };
+}
+
+/** A stand in memory has no boundary, but two boundaries hardly share an area to the square metre. */
+export const holdsValue = (record: Values, field: string, values: Values) =>
+  field === 'geometry' && 'areaHa' in values
+    ? record.areaHa === values.areaHa
+    : dequal(record[field], values[field]);
+
+interface Reader {
+  role: Role;
+  isAuthor: boolean;
+  /** The record as the plan shows it now. */
+  shown(ref: RecordRef): Values | undefined;
+}
+
+/** Whether an undo is worth offering: the reader may make it, and something would change. */
+export function offersUndo(changes: readonly Change[], { role, isAuthor, shown }: Reader): boolean {
+  const isPersonal = ({ ref }: Change) => kindOf(ref.entity).conflictRule === 'author';
+  const allowed = changes.every(
+    (change) =>
+      mayWrite(role, change.ref.entity) &&
+      (isAuthor || !isPersonal(change)) &&
+      (change.ref.entity !== 'plan' || change.action === 'update'),
+  );
+  const stands = (change: Change) => {
+    const { ref, action, values, previous } = change;
+    const record = shown(ref);
+    if (action === 'delete') return !record && !isPersonal(change);
+    if (!record || action !== 'update') return !!record;
+    return wordedFields(ref.entity, values).some((field) => !holdsValue(record, field, previous));
+  };
+  return allowed && changes.some(stands);
 }

@@ -1,4 +1,5 @@
 import { faCircleInfo } from '@fortawesome/free-solid-svg-icons/faCircleInfo';
+import { faClockRotateLeft } from '@fortawesome/free-solid-svg-icons/faClockRotateLeft';
 import { faList } from '@fortawesome/free-solid-svg-icons/faList';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useNavigation } from '@react-navigation/native';
@@ -40,6 +41,12 @@ export function SettingsTab() {
               detail={dotted(ROLE_LABELS[plan.role], plan.municipality)}
               value={own ? 'Rename' : undefined}
               onPress={own ? () => navigation.navigate('PlanForm', { planId: plan.id }) : undefined}
+            />
+            <Row
+              icon={faClockRotateLeft}
+              label="History"
+              detail="Who did what, undo, and deleted stands"
+              onPress={() => navigation.navigate('PlanHistory')}
             />
             <TransferRows />
             {own && <DeletePlanRow plan={plan} onConfirmed={showPlans} />}

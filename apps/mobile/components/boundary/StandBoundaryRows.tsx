@@ -3,8 +3,8 @@ import { useNavigation } from '@react-navigation/native';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { confirmDeletion } from '@/components/kit/dialog';
 import { DeleteRow, Row } from '@/components/kit/Row';
-import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
+import { toastUndoable } from '@/components/sync/undo';
 import { deleteRecord, standName, useMayWrite } from '@/stores/plan';
 import { openBoundary } from './openBoundary';
 
@@ -14,12 +14,12 @@ export function StandBoundaryRows({ stand }: { stand: Stand }) {
     const deleted = await deleteRecord('stand', stand.id, () =>
       confirmDeletion(
         `stand ${standName(stand)}`,
-        'It leaves the plan for everyone, with its operations, comments and sample plots.',
+        "It leaves the plan for everyone, with its operations, comments and sample plots. The plan's history can bring it back.",
       ),
     );
     if (!deleted) return;
     navigation.goBack();
-    toast(`Stand ${standName(stand)} deleted`);
+    toastUndoable(`Stand ${standName(stand)} deleted`, deleted);
   });
 
   if (!useMayWrite('stand')) return null;

@@ -32,10 +32,19 @@ export function ToastHost() {
     if (!toast) return;
     const timer = setTimeout(
       () => toast$.set(null),
-      toast.tone === 'success' ? duration.toast : duration.longToast,
+      toast.tone === 'success' && !toast.action ? duration.toast : duration.longToast,
     );
     return () => clearTimeout(timer);
   }, [toast]);
+
+  const offered = asking ? undefined : toast?.action;
+  const action = offered && {
+    label: offered.label,
+    onPress() {
+      toast$.set(null);
+      offered.run();
+    },
+  };
 
   return (
     <View role="status" style={[styles.host, place]}>
@@ -46,7 +55,7 @@ export function ToastHost() {
           onLayout={({ nativeEvent }) => setToastHeight(nativeEvent.layout.height)}
           style={[styles.toast, DROP_IN]}
         >
-          <Pill slim label={toast.message} {...PILLS[toast.tone]} />
+          <Pill slim label={toast.message} action={action} {...PILLS[toast.tone]} />
         </MovingView>
       )}
     </View>
@@ -59,7 +68,7 @@ const styles = StyleSheet.create({
     left: space.page,
     right: space.page,
     alignItems: 'center',
-    pointerEvents: 'none',
+    pointerEvents: 'box-none',
   },
-  toast: { width: '100%', maxWidth: size.popup, alignItems: 'center' },
+  toast: { width: '100%', maxWidth: size.popup, alignItems: 'center', pointerEvents: 'box-none' },
 });

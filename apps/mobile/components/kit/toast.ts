@@ -1,10 +1,12 @@
-import { observable } from '@legendapp/state';
+import { observable, ObservableHint } from '@legendapp/state';
 import { AccessibilityInfo } from 'react-native';
 
 export interface Toast {
   id: number;
   message: string;
   tone: 'success' | 'info' | 'danger';
+  /** A button at its end. */
+  action?: { label: string; run(): void };
 }
 
 export const toast$ = observable<Toast | null>(null);
@@ -12,7 +14,7 @@ export const toast$ = observable<Toast | null>(null);
 let shown = 0;
 
 /** Shows a pill at the top for a few seconds. */
-export function toast(message: string, tone: Toast['tone'] = 'success') {
-  toast$.set({ id: ++shown, message, tone });
+export function toast(message: string, tone: Toast['tone'] = 'success', action?: Toast['action']) {
+  toast$.set(ObservableHint.opaque({ id: ++shown, message, tone, action }));
   AccessibilityInfo.announceForAccessibility(message);
 }

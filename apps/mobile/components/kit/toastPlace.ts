@@ -37,6 +37,6 @@ export function toastPlace({ frame, header }: SheetLayout, { wide, statusBar, to
   if (!frame || !header) return usual;
   if (wide) return { ...usual, right: usual.right + frame.width };
   // It may reach into the header's padding.
-  const over = Math.min(usual.top, frame.y + space.md - toastHeight);
+  const over = Math.min(usual.top, frame.y + space.lg - toastHeight);
   return { ...usual, top: over >= statusBar ? over : frame.y + header.height };
 }

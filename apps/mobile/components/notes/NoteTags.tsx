@@ -8,7 +8,7 @@ import { Tag } from '@/components/kit/Tag';
 import { CHANGE_STATES } from '@/components/sync/changeStates';
 import { dotted, formatDate } from '@/helpers/format';
 import { useUploadState } from '@/stores/photos/photos';
-import { useHeldUp } from '@/stores/sync';
+import { touches, useHeldUp } from '@/stores/sync';
 
 export const UPLOAD_TAGS = {
   pending: { ...CHANGE_STATES.queued, label: 'upload pending' },
@@ -18,7 +18,7 @@ export const UPLOAD_TAGS = {
 export function NoteTags({ note }: { note: Note }) {
   const { plannedAction, dueDate, importedToPlan } = note;
   const upload = useUploadState(pictureKeysOf(note));
-  const change = useHeldUp().find(({ ref }) => ref.id === note.id);
+  const change = useHeldUp().find((action) => touches(action, note.id));
   const timing = dotted(plannedAction && 'Planned', dueDate && formatDate(dueDate));
   // Photos follow their note, so while they are pending that says it all.
   const sending =

@@ -1,7 +1,7 @@
 import type { UnsentPhoto } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { useAction } from '@/components/kit/useAction';
-import { UnsentCard } from '@/components/sync/UnsentCard';
+import { confirmDiscard, UnsentCard } from '@/components/sync/UnsentCard';
 import { photos } from '@/stores/photos/photos';
 import { usePlanEntry } from '@/stores/plans';
 import { UPLOAD_TAGS } from './NoteTags';
@@ -9,15 +9,17 @@ import { UPLOAD_TAGS } from './NoteTags';
 /** A photo that the server would not take, in the list of waiting changes. */
 export function RefusedPhotoCard({ photo }: { photo: UnsentPhoto }) {
   const retry = useAction(async () => (await photos()).retry(photo));
+  async function discard() {
+    const message = "Only this device has it, and it can't be brought back.";
+    if (await confirmDiscard('Discard this photo?', message)) await (await photos()).discard(photo);
+  }
   return (
     <UnsentCard
-      noun="change"
       words="A photo for a note"
       detail={usePlanEntry(photo.planId)?.name ?? 'Its plan has left this device.'}
       tag={UPLOAD_TAGS.refused}
       reason={photo.reason}
-      consequence="Only this device has it, and it can't be brought back."
-      onDiscard={async () => (await photos()).discard(photo)}
+      onDiscard={discard}
     >
       <Button small label="Retry" busy={retry.busy} onPress={retry.run} />
     </UnsentCard>

@@ -15,7 +15,7 @@ export function DeletePlanRow({ plan, onConfirmed }: Props) {
     const confirmed = await confirm({
       title: `Delete ${plan.name}?`,
       message:
-        "Its stands, notes and photos are deleted for everyone it is shared with. This can't be undone.",
+        'Its stands, notes and photos go for everyone it is shared with. For 30 days, you can restore it from the plan list.',
       confirmLabel: 'Delete plan',
       destructive: true,
     });

@@ -8,9 +8,9 @@ import { FieldError } from '@/components/kit/Field';
 import { DeleteRow } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
-import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { useDiscardGuard } from '@/components/kit/useDiscardGuard';
+import { toastUndoable } from '@/components/sync/undo';
 import type { RecordForm } from '@/stores/drafts';
 import type { Reading } from './readDraft';
 import { RecordGone } from './RecordGone';
@@ -52,8 +52,8 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
   async function save() {
     if (!form || !reading || (beforeSave && !(await beforeSave(form)))) return;
     setFailure('');
-    await form.save(reading.fields, props.alongside?.());
-    if (Object.keys(reading.fields).length > 0) toast('Saved');
+    const seq = await form.save(reading.fields, props.alongside?.());
+    if (seq !== undefined) toastUndoable('Saved', seq);
     leave(afterSave && (() => afterSave(form)));
   }
 
@@ -64,8 +64,9 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
 
   const remove = useAction(async () => {
     if (!(await confirmDeletion(`this ${noun}`))) return;
-    await form?.deleteRecord();
-    toast('Deleted');
+    const seq = await form?.deleteRecord();
+    // Notes and comments are deleted for good.
+    toastUndoable('Deleted', kindOf(entity).conflictRule === 'author' ? undefined : seq);
     leave();
   }, setFailure);
 

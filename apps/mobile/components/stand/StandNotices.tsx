@@ -1,5 +1,6 @@
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
 import { useNavigation } from '@react-navigation/native';
+import { actionTitle } from '@tallmo/domain/wording/actions';
 import { changedRecordName } from '@tallmo/domain/wording/changes';
 import { Notice } from '@/components/kit/Notice';
 import { CHANGE_STATES } from '@/components/sync/changeStates';
@@ -10,16 +11,17 @@ import {
   useLeftDrafts,
 } from '@/components/sync/leftDrafts';
 import { formatCount } from '@/helpers/format';
-import { standIdOf, useHeldUp } from '@/stores/sync';
+import { isOnItsWay, touches, useHeldUp } from '@/stores/sync';
 
 /** This stand's work that has not reached the server, each with the way to it. */
 export function StandNotices({ standId }: { standId: string }) {
   const { navigate } = useNavigation();
-  const changes = useHeldUp().filter((change) => standIdOf(change) === standId);
+  const changes = useHeldUp().filter((change) => touches(change, standId));
   const drafts = useLeftDrafts().filter((draft) => standIdOfDraft(draft) === standId);
   const conflicts = changes.filter(({ state }) => state === 'conflict');
   const failed = changes.filter(({ state }) => state === 'failed');
-  const waiting = changes.length - conflicts.length - failed.length;
+  const lost = changes.filter(({ state }) => state === 'lost').length;
+  const waiting = changes.filter(isOnItsWay).length;
   const showWaiting = () => navigate('WaitingChanges');
 
   return (
@@ -30,7 +32,11 @@ export function StandNotices({ standId }: { standId: string }) {
           tone="danger"
           icon={CHANGE_STATES.conflict.icon}
           title="Settle the conflict"
-          detail={`${changedRecordName(change)} was also changed elsewhere.`}
+          detail={
+            change.changes.length > 1
+              ? actionTitle(change)
+              : `${changedRecordName(change)} was also changed elsewhere.`
+          }
           onPress={() => navigate('Conflict', { seq: change.seq })}
         />
       ))}
@@ -39,6 +45,15 @@ export function StandNotices({ standId }: { standId: string }) {
           tone="danger"
           title={`${formatCount(failed.length, 'change')} here failed`}
           detail={failed[0]?.reason}
+          onPress={showWaiting}
+        />
+      )}
+      {lost > 0 && (
+        <Notice
+          tone="danger"
+          icon={CHANGE_STATES.lost.icon}
+          title={`${formatCount(lost, 'change is', 'changes are')} missing on the server`}
+          detail="The server was restored from a backup."
           onPress={showWaiting}
         />
       )}

@@ -3,7 +3,7 @@ import { boxOf, polygonsOf, type Boundary, type Box } from '@tallmo/domain/geo/g
 import { pictureOf } from '@tallmo/domain/maps/picture';
 import type { Values } from '@tallmo/domain/records/kinds';
 import type { TrackPoint } from '@tallmo/domain/records/track';
-import type { Conflict, PlanView } from '@tallmo/replica';
+import type { Dispute, PlanView } from '@tallmo/replica';
 import type { Position } from 'geojson';
 import { useMemo } from 'react';
 import { View } from 'react-native';
@@ -24,7 +24,7 @@ function linesOf({ geometry, points }: Values): Position[][] {
   return [lineOf((points ?? []) as TrackPoint[]).coordinates];
 }
 
-function draw({ ref, mine, theirs }: Conflict, view: PlanView | undefined) {
+function draw({ ref, mine, theirs }: Dispute, view: PlanView | undefined) {
   const [own, other] = [linesOf(mine), linesOf(theirs)];
   const coordinates = [...own, ...other].flat();
   const picture = pictureOf(boxOf({ type: 'LineString', coordinates }), FRAME);
@@ -39,11 +39,11 @@ function draw({ ref, mine, theirs }: Conflict, view: PlanView | undefined) {
 }
 
 /** Both sides' boundaries, or routes, on a small map of the stands around them. */
-export function BothShapes({ conflict }: { conflict: Conflict }) {
+export function BothShapes({ dispute }: { dispute: Dispute }) {
   const styles = useStyles();
   const { colors, palette } = useTheme();
   const view = usePlanView();
-  const paths = useMemo(() => draw(conflict, view), [conflict, view]);
+  const paths = useMemo(() => draw(dispute, view), [dispute, view]);
   const line = { fill: 'none', strokeLinejoin: 'round', strokeWidth: size.border } as const;
   return (
     <>
@@ -55,7 +55,7 @@ export function BothShapes({ conflict }: { conflict: Conflict }) {
             d={paths.mine}
             stroke={colors.accent}
             strokeWidth={2 * size.border}
-            fill={conflict.mine.geometry ? colors.accentSoft : 'none'}
+            fill={dispute.mine.geometry ? colors.accentSoft : 'none'}
             fillRule="evenodd"
           />
           <Path {...line} d={paths.theirs} stroke={colors.info} strokeDasharray={space.xs} />

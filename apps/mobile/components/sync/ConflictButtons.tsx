@@ -1,56 +1,111 @@
+import { kindOf } from '@tallmo/domain/records/kinds';
+import { standIdOf } from '@tallmo/domain/wording/changes';
 import type { Choice, Conflict } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
+import { confirm } from '@/components/kit/dialog';
 import { Stack } from '@/components/kit/Stack';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { replica } from '@/stores/replica';
-import type { Side } from './FieldChoice';
+import { ChangesCard } from './ChangeList';
+import type { Choices } from './conflictChoices';
 
-interface Props {
-  conflict: Conflict;
-  sideOf(field: string): Side;
+/** What keeping theirs does besides dropping my side of the disputes. */
+export function Fallout({ conflicts }: { conflicts: Conflict[] }) {
+  return (
+    <Stack>
+      <ChangesCard
+        title="This goes too"
+        changes={conflicts.flatMap(({ orphans, goesWith }) => [...orphans, ...goesWith])}
+      />
+      <ChangesCard title="This is kept" changes={conflicts.flatMap(({ facts }) => facts)} />
+    </Stack>
+  );
 }
 
-export function ConflictButtons({ conflict, sideOf }: Props) {
-  const { kind, contested, onlyMine } = conflict;
+export const dropsMore = ({ orphans, goesWith }: Conflict) => orphans.length + goesWith.length > 0;
+
+const confirmFallout = (conflict: Conflict) =>
+  confirm({
+    title: 'Keep theirs, and drop more?',
+    message: "Some of your work can't stand without your change.",
+    content: <Fallout conflicts={[conflict]} />,
+    confirmLabel: 'Keep theirs',
+    destructive: true,
+  });
+
+export function ConflictButtons({ conflict, choices }: { conflict: Conflict; choices: Choices }) {
+  const { kind, ref, orphans, heir, outlines } = conflict;
+  const { side, records, byRecord } = choices;
   const { run: settle } = useAction(async (keep: Choice['keep']) => {
+    const losesWork =
+      typeof keep === 'object' && 'records' in keep && losesOrphans(conflict, records);
+    const asks = keep === 'theirs' ? dropsMore(conflict) : losesWork;
+    if (asks && !(await confirmFallout(losesWork ? { ...conflict, goesWith: [] } : conflict)))
+      return;
     await replica().resolve([{ conflict, keep }]);
     toast('Conflict settled');
   });
 
-  if (kind !== 'bothEdited') {
-    const [edit, deletion, whose] =
-      kind === 'theyDeleted'
-        ? (['mine', 'theirs', 'my'] as const)
-        : (['theirs', 'mine', 'their'] as const);
+  if (kind === 'iDeleted' && !byRecord && !outlines) {
     return (
       <>
-        <Button label={`Restore with ${whose} edit`} onPress={() => settle(edit)} />
-        <Button kind="secondary" label="Delete" onPress={() => settle(deletion)} />
+        <Button
+          label={`Keep the ${kindOf(ref.entity).label.toLowerCase()}`}
+          onPress={() => settle('theirs')}
+        />
+        <Button kind="secondary" label="Delete anyway" onPress={() => settle('mine')} />
       </>
     );
   }
 
-  const chosen = contested.filter((field) => sideOf(field) === 'mine');
-  const kept = [...chosen, ...onlyMine];
-  const allMine = chosen.length === contested.length;
-  if (!allMine && kept.length > 0) {
-    return <Button label="Save choices" onPress={() => settle(kept)} />;
+  const move = heir && !outlines && (
+    <Button
+      kind="secondary"
+      label={`Move my work to stand ${heir.number}`}
+      onPress={() => settle({ moveTo: heir.id })}
+    />
+  );
+  if (kind === 'theyDeleted' && !byRecord && !outlines) {
+    const hasWork = orphans.length > 0;
+    return (
+      <>
+        <Button
+          label={hasWork ? 'Restore with my work' : 'Restore with my edit'}
+          onPress={() => settle('mine')}
+        />
+        {move}
+        <Button
+          kind={move ? 'plain' : 'secondary'}
+          label="Leave it deleted"
+          onPress={() => settle('theirs')}
+        />
+      </>
+    );
   }
+
   return (
-    <Stack row>
-      <Button
-        grow
-        kind={allMine ? 'secondary' : 'primary'}
-        label="Keep theirs"
-        onPress={() => settle('theirs')}
-      />
-      <Button
-        grow
-        kind={allMine ? 'primary' : 'secondary'}
-        label="Keep mine"
-        onPress={() => settle('mine')}
-      />
-    </Stack>
+    <>
+      {move}
+      {side ? (
+        <Stack row>
+          {(['theirs', 'mine'] as const).map((kept) => (
+            <Button
+              key={kept}
+              grow
+              kind={kept === side ? 'primary' : 'secondary'}
+              label={kept === 'mine' ? 'Keep mine' : 'Keep theirs'}
+              disabled={kept === 'mine' && !!outlines?.unfit}
+              onPress={() => settle(kept)}
+            />
+          ))}
+        </Stack>
+      ) : (
+        <Button label="Save choices" onPress={() => settle({ records })} />
+      )}
+    </>
   );
 }
+
+const losesOrphans = ({ orphans }: Conflict, records: Choices['records']) =>
+  orphans.some((orphan) => records[standIdOf(orphan) ?? ''] === 'theirs');

@@ -1,81 +1,94 @@
-import { faUser } from '@fortawesome/free-solid-svg-icons/faUser';
-import { faUsers } from '@fortawesome/free-solid-svg-icons/faUsers';
-import { fieldLabel, transitionWords } from '@tallmo/domain/wording/fields';
+import { faLayerGroup } from '@fortawesome/free-solid-svg-icons/faLayerGroup';
+import { actionTitle } from '@tallmo/domain/wording/actions';
 import type { Conflict } from '@tallmo/replica';
-import { Card } from '@/components/kit/Card';
+import { useState } from 'react';
+import { Button } from '@/components/kit/Button';
+import { Card, Section } from '@/components/kit/Card';
 import { Row } from '@/components/kit/Row';
 import { Text } from '@/components/kit/Text';
-import { useNameOf } from '@/stores/sync';
-import { conflictStory } from './conflictWords';
-import { FieldChoice, type Side } from './FieldChoice';
+import { dotted, formatCount, formatDateTime } from '@/helpers/format';
+import { useNameOf, useWaiting } from '@/stores/sync';
+import { ChangesCard } from './ChangeList';
+import { WHOLE, type Choices } from './conflictChoices';
+import { disputedName, disputeStory } from './conflictWords';
+import { DisputeDetails } from './DisputeDetails';
+import { OutlineChoice } from './OutlineChoice';
 
-const LIST_TITLES = {
-  bothEdited: 'Changed by one of you',
-  theyDeleted: 'Your edit',
-  iDeleted: 'Their edit',
-};
+const DISPUTES_A_TAP = 10;
 
-function footnote({ kind, ref, onlyMine, onlyTheirs }: Conflict): string {
+function footnote({ kind, ref, onlyMine, onlyTheirs, disputes, outlines }: Conflict): string {
   const isStand = ref.entity === 'stand';
-  if (kind !== 'bothEdited') {
+  if (outlines) return 'One side is kept whole, so that no ground is counted twice or left out.';
+  if (disputes.length > 1) return 'Nothing of your action is applied until you have chosen.';
+  if (kind === 'iDeleted') return 'Deleting it anyway takes their work with it.';
+  if (kind === 'theyDeleted') {
     return isStand ? 'A restored stand keeps its operations, comments and sample plots.' : '';
   }
   const notes = [
     onlyTheirs.length > 0 && 'Keep mine applies only your fields. Their changes stay too.',
     onlyMine.length > 0 && 'Keep theirs drops all of yours.',
-    isStand && "The value you drop stays in the stand's history.",
+    'The value you drop stays in the history.',
   ];
   return notes.filter(Boolean).join(' ');
 }
 
-interface Props {
-  conflict: Conflict;
-  sideOf(field: string): Side;
-  onChoose(field: string, side: Side): void;
-}
-
-export function ConflictDetails({ conflict, sideOf, onChoose }: Props) {
+function Disputes({ conflict, choices }: Props) {
+  const { disputes, outlines } = conflict;
   const nameOf = useNameOf();
-  const { kind, ref, earlier, contested, onlyMine, onlyTheirs } = conflict;
-  const bothEdited = kind === 'bothEdited';
-  const note = footnote(conflict);
-
-  // With a deletion there is one choice for all, so my value is shown against the one it replaces.
-  const rows = (side: Side, fields: string[], from: object = earlier) =>
-    fields.map((field) => (
-      <Row
-        key={field}
-        icon={side === 'mine' ? faUser : faUsers}
-        label={`${fieldLabel(ref.entity, field)} ${transitionWords(ref.entity, field, from, conflict[side])}`}
-        tag={bothEdited ? { mine: 'Mine', theirs: 'Theirs, kept' }[side] : undefined}
-      />
-    ));
-  const oneSided =
-    kind === 'theyDeleted'
-      ? [...rows('mine', contested, conflict.theirs), ...rows('mine', onlyMine)]
-      : [...rows('mine', onlyMine), ...rows('theirs', onlyTheirs)];
-
+  const [shown, setShown] = useState(DISPUTES_A_TAP);
+  if (outlines) {
+    return (
+      <>
+        <Text tone="muted">{disputeStory(conflict, nameOf)}</Text>
+        <OutlineChoice conflict={conflict} outlines={outlines} {...choices.on(conflict, WHOLE)} />
+      </>
+    );
+  }
+  if (disputes.length === 1) return <DisputeDetails dispute={conflict} choices={choices} />;
   return (
     <>
-      <Text tone="muted">{conflictStory(conflict, nameOf(conflict.theirUserId))}</Text>
-      {bothEdited && contested.length > 0 && (
-        <Card>
-          {contested.map((field) => (
-            <FieldChoice
-              key={field}
-              conflict={conflict}
-              field={field}
-              chosen={sideOf(field)}
-              onChoose={(side) => onChoose(field, side)}
-            />
-          ))}
+      {disputes.slice(0, shown).map((dispute) => (
+        <Section key={dispute.ref.id} title={disputedName(dispute)}>
+          <DisputeDetails dispute={dispute} choices={choices} />
+        </Section>
+      ))}
+      {disputes.length > shown && (
+        <Button
+          kind="plain"
+          label={`Show more (${disputes.length - shown} left)`}
+          onPress={() => setShown(shown + DISPUTES_A_TAP)}
+        />
+      )}
+    </>
+  );
+}
+
+interface Props {
+  conflict: Conflict;
+  choices: Choices;
+}
+
+export function ConflictDetails({ conflict, choices }: Props) {
+  const card = useWaiting().find(({ seq }) => seq === conflict.seq);
+  const note = footnote(conflict);
+  return (
+    <>
+      {card && card.changes.length > 1 && (
+        <Card rows>
+          <Row
+            icon={faLayerGroup}
+            label={actionTitle(card)}
+            detail={dotted(
+              'You',
+              formatDateTime(card.createdAt),
+              formatCount(card.changes.length, 'record'),
+            )}
+          />
         </Card>
       )}
-      {oneSided.length > 0 && (
-        <Card rows title={LIST_TITLES[kind]}>
-          {oneSided}
-        </Card>
-      )}
+      <Disputes conflict={conflict} choices={choices} />
+      <ChangesCard title="Your work on it" changes={conflict.orphans} />
+      <ChangesCard title="Kept, whichever you choose" changes={conflict.facts} />
       {!!note && (
         <Text variant="value" tone="muted">
           {note}

@@ -1,8 +1,10 @@
 import { formatMix } from '@tallmo/domain/figures';
 import { SPECIES, SPECIES_LABELS, type SpeciesMix } from '@tallmo/domain/species';
 import { fieldLabel, quotedWords, valueWords } from '@tallmo/domain/wording/fields';
-import type { Conflict } from '@tallmo/replica';
+import type { Dispute } from '@tallmo/replica';
+import type { ReactNode } from 'react';
 import { View } from 'react-native';
+import { useLargeText } from '@/components/kit/layout';
 import { RadioMark } from '@/components/kit/RadioRows';
 import { ShareKey } from '@/components/kit/ShareBar';
 import { SpeciesBar } from '@/components/kit/SpeciesBar';
@@ -12,6 +14,7 @@ import { Touchable } from '@/components/kit/Touchable';
 import { makeStyles, radius, size, space, useTheme } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 import { BothShapes } from './BothShapes';
+import { bylinesOf } from './conflictWords';
 
 export type Side = 'mine' | 'theirs';
 
@@ -23,20 +26,60 @@ const SIDES = [
 /** Longer values are set as prose, one under the other. */
 const FIGURE_LENGTH = 16;
 
-interface Props {
-  conflict: Conflict;
-  field: string;
+interface Choosing {
   chosen: Side;
   onChoose(side: Side): void;
 }
 
-/** A field that both changed: what it was, and a choice of the two new values. */
-export function FieldChoice({ conflict, field, chosen, onChoose }: Props) {
+interface SideProps extends Choosing {
+  words: Record<Side, string>;
+  bylines?: Partial<Record<Side, string>>;
+  picture?(side: Side): ReactNode;
+}
+
+/** Mine beside theirs, to pick one. */
+export function SideChoice({ words, bylines, picture, chosen, onChoose }: SideProps) {
   const styles = useStyles();
-  const { earlier, ref } = conflict;
+  const isProse = SIDES.some(({ side }) => words[side].length > FIGURE_LENGTH);
+  const abreast = !useLargeText() && !isProse;
+  return (
+    <View style={[styles.sides, abreast && styles.abreast]}>
+      {SIDES.map(({ side, label }) => (
+        <Touchable
+          key={side}
+          role="radio"
+          aria-label={dotted(`${label}: ${words[side]}`, bylines?.[side])}
+          aria-checked={side === chosen}
+          onPress={() => onChoose(side)}
+          style={[styles.side, abreast && styles.half, side === chosen && styles.chosen]}
+        >
+          <Stack row gap="sm">
+            <RadioMark checked={side === chosen} />
+            <Text variant="value" tone="muted">
+              {label}
+            </Text>
+          </Stack>
+          {picture?.(side)}
+          <Text variant={isProse ? 'body' : 'heading'}>{words[side]}</Text>
+          {!!bylines?.[side] && (
+            <Text variant="value" tone="muted">
+              {abreast ? bylines[side].replace(' · ', '\n') : bylines[side]}
+            </Text>
+          )}
+        </Touchable>
+      ))}
+    </View>
+  );
+}
+
+/** A field that both changed: what it was, and a choice of the two new values. */
+export function FieldChoice({
+  dispute,
+  field,
+  ...choosing
+}: Choosing & { dispute: Dispute; field: string }) {
+  const { earlier, mine, theirs, ref } = dispute;
   const name = fieldLabel(ref.entity, field);
-  const words = (side: Side) => valueWords(ref.entity, field, conflict[side]);
-  const isProse = SIDES.some(({ side }) => words(side).length > FIGURE_LENGTH);
   const wasKnown = (field === 'geometry' ? 'areaHa' : field) in earlier;
 
   return (
@@ -44,39 +87,29 @@ export function FieldChoice({ conflict, field, chosen, onChoose }: Props) {
       <Text variant="value" tone="muted">
         {dotted(name, wasKnown && `was ${quotedWords(ref.entity, field, earlier)}`)}
       </Text>
-      {(field === 'geometry' || field === 'points') && <BothShapes conflict={conflict} />}
-      <View style={[styles.sides, !isProse && styles.abreast]}>
-        {SIDES.map(({ side, label }) => (
-          <Touchable
-            key={side}
-            role="radio"
-            aria-label={`${label}: ${words(side)}`}
-            aria-checked={side === chosen}
-            onPress={() => onChoose(side)}
-            style={[styles.side, !isProse && styles.half, side === chosen && styles.chosen]}
-          >
-            <Stack row gap="sm">
-              <RadioMark checked={side === chosen} />
-              <Text variant="value" tone="muted">
-                {label}
-              </Text>
-            </Stack>
-            {field === 'species' && (
-              <SpeciesBar legend={false} mix={conflict[side].species as SpeciesMix | null} />
-            )}
-            <Text variant={isProse ? 'body' : 'heading'}>{words(side)}</Text>
-          </Touchable>
-        ))}
-      </View>
-      {field === 'species' && <SpeciesOrder conflict={conflict} />}
+      {(field === 'geometry' || field === 'points') && <BothShapes dispute={dispute} />}
+      <SideChoice
+        {...choosing}
+        words={{
+          mine: valueWords(ref.entity, field, mine),
+          theirs: valueWords(ref.entity, field, theirs),
+        }}
+        bylines={bylinesOf(dispute, field)}
+        picture={(side) =>
+          field === 'species' && (
+            <SpeciesBar legend={false} mix={dispute[side].species as SpeciesMix | null} />
+          )
+        }
+      />
+      {field === 'species' && <SpeciesOrder dispute={dispute} />}
     </Stack>
   );
 }
 
 /** Names the figures of a mix such as 30/60/10, from left to right. */
-function SpeciesOrder({ conflict }: { conflict: Conflict }) {
+function SpeciesOrder({ dispute }: { dispute: Dispute }) {
   const colors = useTheme().species;
-  const figures = [conflict.earlier, conflict.mine, conflict.theirs].map(
+  const figures = [dispute.earlier, dispute.mine, dispute.theirs].map(
     ({ species }) => formatMix(species as SpeciesMix | null).split('/').length,
   );
   const named = SPECIES.slice(0, Math.max(...figures));

@@ -5,26 +5,30 @@ import { choose } from '@/components/kit/dialog';
 import { useAction } from '@/components/kit/useAction';
 import { formatCount } from '@/helpers/format';
 import { replica } from '@/stores/replica';
+import { discardCards } from './WaitingCard';
+
+async function sendOrDiscard(cards: WaitingChange[], title: string, sendLabel: string) {
+  const choice = await choose({
+    title,
+    message: "Discarded changes can't be brought back. To keep a copy, save them to a file first.",
+    choices: [
+      { value: 'send', label: sendLabel },
+      { value: 'discard', label: 'Discard all', kind: 'destructive' },
+    ],
+  });
+  if (choice === 'send') await replica().retry(cards.map(({ seq }) => seq));
+  if (choice === 'discard') await discardCards(cards);
+}
 
 /** One action for many: a lost role can fail a whole day's work at once. */
 export function StuckActions({ stuck }: { stuck: WaitingChange[] }) {
   const { navigate } = useNavigation();
+  const conflicts = stuck.filter(({ state }) => state === 'conflict').length;
   const failed = stuck.filter(({ state }) => state === 'failed');
-  const conflicts = stuck.length - failed.length;
+  const lost = stuck.filter(({ state }) => state === 'lost');
   const failedWords = formatCount(failed.length, 'failed change');
-
-  const handleFailed = useAction(async () => {
-    const choice = await choose({
-      title: failedWords,
-      message:
-        "Discarded changes can't be brought back. To keep a copy, save them to a file first.",
-      choices: [
-        { value: 'retry', label: 'Retry all' },
-        { value: 'discard', label: 'Discard all', kind: 'destructive' },
-      ],
-    });
-    if (choice) for (const { seq } of failed) await replica()[choice](seq);
-  });
+  const lostWords = formatCount(lost.length, 'missing change');
+  const { run, busy } = useAction(sendOrDiscard);
 
   return (
     <>
@@ -39,8 +43,16 @@ export function StuckActions({ stuck }: { stuck: WaitingChange[] }) {
         <Button
           kind="plain"
           label={`Retry or discard ${failedWords}`}
-          busy={handleFailed.busy}
-          onPress={handleFailed.run}
+          busy={busy}
+          onPress={() => run(failed, failedWords, 'Retry all')}
+        />
+      )}
+      {lost.length > 1 && (
+        <Button
+          kind="plain"
+          label={`Send or discard ${lostWords}`}
+          busy={busy}
+          onPress={() => run(lost, lostWords, 'Send all that I may')}
         />
       )}
     </>

@@ -5,14 +5,15 @@ import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
 import { Pill } from '@/components/kit/Pill';
 import { useRefusedPhotos } from '@/stores/photos/photos';
-import { syncStatus$, useHeldUp } from '@/stores/sync';
+import { isOnItsWay, syncStatus$, useHeldUp } from '@/stores/sync';
 import { bannerWords, type Tally } from './bannerWords';
 import { CHANGE_STATES } from './changeStates';
 import { useLeftDrafts } from './leftDrafts';
 
-function lookOf({ conflicts, failed, waiting, drafts }: Tally, deviceFails: boolean) {
+function lookOf({ conflicts, failed, lost, waiting, drafts }: Tally, deviceFails: boolean) {
   if (failed > 0 || deviceFails) return CHANGE_STATES.failed;
   if (conflicts > 0) return CHANGE_STATES.conflict;
+  if (lost > 0) return CHANGE_STATES.lost;
   if (waiting > 0) return CHANGE_STATES.queued;
   return { icon: drafts > 0 ? faPen : faTowerCell, tone: 'plain' } as const;
 }
@@ -21,14 +22,12 @@ export function SyncBanner() {
   const { navigate } = useNavigation();
   const outcome = useValue(() => syncStatus$.get().outcome);
   const changes = useHeldUp();
-  const conflicts = changes.filter(({ state }) => state === 'conflict').length;
-  const failed = changes.filter(({ state }) => state === 'failed').length;
-  const waiting = changes.length - conflicts - failed;
-  const refusedPhotos = useRefusedPhotos().length;
+  const count = (wanted: string) => changes.filter(({ state }) => state === wanted).length;
   const tally = {
-    conflicts,
-    failed: failed + refusedPhotos,
-    waiting,
+    conflicts: count('conflict'),
+    failed: count('failed') + useRefusedPhotos().length,
+    lost: count('lost'),
+    waiting: changes.filter(isOnItsWay).length,
     drafts: useLeftDrafts().length,
   };
 

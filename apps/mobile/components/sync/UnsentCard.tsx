@@ -10,41 +10,37 @@ import { useAction } from '@/components/kit/useAction';
 
 const MAX_LINES = 8;
 
+export const confirmDiscard = (title: string, message: string) =>
+  confirm({ title, message, confirmLabel: 'Discard', destructive: true });
+
 interface Props {
-  noun: 'change' | 'draft';
   words: string;
   detail: string;
+  body?: ReactNode;
   tag: ComponentProps<typeof Tag>;
   /** Why it has stopped. */
   reason?: string;
-  /** What discarding it means. */
-  consequence: string;
-  onDiscard(): Promise<void>;
+  onDiscard(): Promise<unknown>;
   /** The button that moves it on. */
   children: ReactNode;
 }
 
-export function UnsentCard({ noun, words, detail, tag, reason, children, ...props }: Props) {
-  const discard = useAction(async () => {
-    const confirmed = await confirm({
-      title: `Discard this ${noun}?`,
-      message: `${words}\n\n${props.consequence}`,
-      confirmLabel: 'Discard',
-      destructive: true,
-    });
-    if (confirmed) await props.onDiscard();
-  });
+export function UnsentCard({ words, detail, body, tag, reason, onDiscard, children }: Props) {
+  const discard = useAction(onDiscard);
   return (
     <Card role="group" aria-label={words}>
-      <Stack gap="xs">
-        <Text variant="label" numberOfLines={MAX_LINES}>
-          {words}
-        </Text>
-        <Text variant="value" tone="muted">
-          {detail}
-        </Text>
+      <Stack gap="sm">
+        <Stack gap="xxs">
+          <Text variant="label" numberOfLines={MAX_LINES}>
+            {words}
+          </Text>
+          <Text variant="value" tone="muted">
+            {detail}
+          </Text>
+        </Stack>
+        {body}
         {!!reason && (
-          <Text variant="value" tone="danger">
+          <Text variant="value" tone={tag.tone === 'waiting' ? 'warning' : 'danger'}>
             {reason}
           </Text>
         )}

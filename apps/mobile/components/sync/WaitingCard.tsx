@@ -1,44 +1,110 @@
 import { useNavigation } from '@react-navigation/native';
-import { describeChange } from '@tallmo/domain/wording/changes';
+import { actionTitle } from '@tallmo/domain/wording/actions';
+import { describeChange, listedValues, toldFields } from '@tallmo/domain/wording/changes';
 import type { WaitingChange } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
+import { confirm } from '@/components/kit/dialog';
+import { Stack } from '@/components/kit/Stack';
+import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
-import { dotted, formatDateTime } from '@/helpers/format';
+import { makeStyles, radius, space } from '@/constants/theme';
+import { dotted, formatCount, formatDateTime } from '@/helpers/format';
 import { replica } from '@/stores/replica';
+import { waiting$ } from '@/stores/sync';
+import { ChangeList, ChangesCard } from './ChangeList';
 import { CHANGE_STATES } from './changeStates';
 import { UnsentCard } from './UnsentCard';
 
-function consequence({ mayHaveArrived, action, ref }: WaitingChange): string {
-  if (mayHaveArrived) {
+function consequence(cards: WaitingChange[]): string {
+  if (cards.some(({ mayHaveArrived }) => mayHaveArrived)) {
     return 'It is removed from this device. If it reached the server before the link dropped, it stays there.';
   }
-  if (action === 'create' && (ref.entity === 'plan' || ref.entity === 'stand')) {
-    return `The ${ref.entity} exists only on this device, and the work in it can't be sent without it.`;
-  }
-  return "It exists only on this device, and can't be brought back.";
+  return cards.some(({ state }) => state === 'lost')
+    ? 'This device may hold the last copy of it.'
+    : "It exists only on this device, and can't be brought back.";
 }
 
-const reasonFor = ({ state, reason }: WaitingChange) =>
-  state === 'conflict' ? 'It was changed elsewhere first.' : reason;
+/** Asks, with all that can't stand without them, and then discards. */
+export async function discardCards(cards: WaitingChange[]): Promise<void> {
+  const seqs = cards.map(({ seq }) => seq);
+  const dependents = replica().dependents(seqs);
+  const all = [...cards, ...dependents];
+  const changesOf = (some: WaitingChange[]) => some.flatMap(({ changes }) => changes);
+  const confirmed = await confirm({
+    title:
+      all.length > 1 ? `Discard ${formatCount(all.length, 'change')}?` : 'Discard this change?',
+    message: consequence(all),
+    content: (
+      <Stack>
+        <ChangesCard title="You discard" changes={changesOf(cards)} />
+        <ChangesCard title="This builds on it, and goes too" changes={changesOf(dependents)} />
+      </Stack>
+    ),
+    confirmLabel: all.length > 1 ? 'Discard all' : 'Discard',
+    destructive: true,
+  });
+  if (confirmed) await replica().discard(seqs);
+}
 
+function reasonFor({ state, reason, waitsFor }: WaitingChange) {
+  if (state === 'conflict') return 'It was changed elsewhere first.';
+  if (waitsFor === 'record') return 'It waits for a record that the server has yet to get back.';
+  const earlier = waitsFor && waiting$.peek().find(({ seq }) => seq === waitsFor);
+  return earlier ? `It waits for “${actionTitle(earlier)}”, which needs you first.` : reason;
+}
+
+function BothValues({ change }: { change: WaitingChange }) {
+  const sides = { 'On the server': change.previous, 'On this device': change.values };
+  const { side } = useStyles();
+  return (
+    <Stack row gap="sm">
+      {Object.entries(sides).map(([place, values]) => (
+        <Stack key={place} grow gap="xxs" style={side}>
+          <Text variant="value" tone="muted">
+            {place}
+          </Text>
+          <Text variant="label">{listedValues(change.ref.entity, toldFields(change), values)}</Text>
+        </Stack>
+      ))}
+    </Stack>
+  );
+}
+
+/** What one Save did, until the server has it. */
 export function WaitingCard({ change }: { change: WaitingChange }) {
   const { navigate } = useNavigation();
-  const { seq, state } = change;
+  const { seq, state, changes } = change;
   const retry = useAction(() => replica().retry(seq));
+  const isLostEdit = state === 'lost' && change.action === 'update';
+  const body =
+    changes.length > 1 ? (
+      <ChangeList key={seq} changes={changes} />
+    ) : (
+      isLostEdit && <BothValues change={change} />
+    );
   return (
     <UnsentCard
-      noun="change"
-      words={describeChange(change)}
-      detail={dotted(change.planName, formatDateTime(change.createdAt))}
+      words={body ? actionTitle(change) : describeChange(change)}
+      detail={dotted(change.planName, state !== 'lost' && formatDateTime(change.createdAt))}
+      body={body}
       tag={CHANGE_STATES[state]}
       reason={reasonFor(change)}
-      consequence={consequence(change)}
-      onDiscard={() => replica().discard(seq)}
+      onDiscard={() => discardCards([change])}
     >
       {state === 'failed' && <Button small label="Retry" onPress={retry.run} />}
+      {change.sendable && <Button small label="Send" onPress={retry.run} />}
       {state === 'conflict' && (
         <Button small label="Settle" onPress={() => navigate('Conflict', { seq })} />
       )}
     </UnsentCard>
   );
 }
+
+const useStyles = makeStyles(({ colors }) => ({
+  side: {
+    alignSelf: 'stretch',
+    padding: space.sm,
+    borderRadius: radius.control,
+    backgroundColor: colors.field,
+  },
+}));

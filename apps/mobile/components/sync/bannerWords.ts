@@ -11,16 +11,18 @@ const TROUBLES: Partial<Record<SyncStatus['outcome'], string>> = {
 export interface Tally {
   conflicts: number;
   failed: number;
+  lost: number;
   waiting: number;
   drafts: number;
 }
 
 /** "Offline – 2 changes waiting". Empty when there is nothing to tell. */
 export function bannerWords(outcome: SyncStatus['outcome'], tally: Tally): string {
-  const { conflicts, failed, waiting, drafts } = tally;
+  const { conflicts, failed, lost, waiting, drafts } = tally;
   const changes = [
     conflicts > 0 && `${formatCount(conflicts, 'conflict')} to settle`,
     failed > 0 && `${formatCount(failed, 'change')} failed`,
+    lost > 0 && `${formatCount(lost, 'change')} missing on the server`,
     waiting > 0 && `${formatCount(waiting, 'change')} waiting`,
   ].filter(Boolean);
   const work = changes.join(', ') || (drafts > 0 && formatCount(drafts, 'unsaved draft'));

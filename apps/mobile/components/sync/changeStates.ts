@@ -1,5 +1,6 @@
 import { faCloudArrowUp } from '@fortawesome/free-solid-svg-icons/faCloudArrowUp';
 import { faCodeCompare } from '@fortawesome/free-solid-svg-icons/faCodeCompare';
+import { faServer } from '@fortawesome/free-solid-svg-icons/faServer';
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
 import type { WaitingChange } from '@tallmo/replica';
 import type { ComponentProps } from 'react';
@@ -10,5 +11,5 @@ export const CHANGE_STATES = {
   sending: { label: 'Sending', icon: faCloudArrowUp, tone: 'waiting' },
   conflict: { label: 'Conflict', icon: faCodeCompare, tone: 'danger' },
   failed: { label: 'Failed', icon: faTriangleExclamation, tone: 'danger' },
-  lost: { label: 'Lost on the server', icon: faTriangleExclamation, tone: 'danger' },
+  lost: { label: 'Missing on the server', icon: faServer, tone: 'danger' },
 } as const satisfies Record<WaitingChange['state'], ComponentProps<typeof Tag>>;

@@ -14,6 +14,7 @@ const RESTING = new Set<string>([
   'Plan',
   'Stand',
   'StandHistory',
+  'PlanHistory',
   'WaitingChanges',
 ] satisfies (keyof Routes)[]);
 

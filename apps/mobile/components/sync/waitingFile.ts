@@ -16,15 +16,10 @@ export function waitingFile(
 ): TextFile {
   const blocks = [
     [`Tallmo: work that had not reached the server on ${stamp()}`],
-    ...changes.map((change) => [
-      describeChange(change),
-      dotted(
-        change.planName,
-        stamp(change.createdAt),
-        CHANGE_STATES[change.state].label,
-        change.reason,
-      ),
-      JSON.stringify({ ...change.ref, action: change.action, values: change.values }),
+    ...changes.map(({ planName, createdAt, state, reason, changes }) => [
+      ...changes.map(describeChange),
+      dotted(planName, stamp(createdAt), CHANGE_STATES[state].label, reason),
+      ...changes.map(({ ref, action, values }) => JSON.stringify({ ...ref, action, values })),
     ]),
     ...drafts.map((draft) => [
       `${draftName(draft)}: draft`,

@@ -14,6 +14,7 @@ export function useWhenSaved(mark: string | undefined, onSaved: () => unknown): 
       mark !== undefined &&
       waiting$
         .get()
+        .flatMap(({ changes }) => changes)
         .some(({ values: { geometry } }) => geometry && markOf(geometry as Shape) === mark),
   );
   useEffect(() => {

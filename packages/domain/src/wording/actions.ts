@@ -13,15 +13,29 @@ export interface ToldAction extends Label {
 }
 
 /** "12, 13 and 14" */
-const listed = (names: string[]) =>
+export const listed = (names: string[]) =>
   [names.slice(0, -1).join(', '), names.at(-1)].filter(Boolean).join(' and ');
+
+interface Reshaped {
+  stand: string;
+  others: string[];
+}
 
 /** The kinds of action that their changes alone don't name, each from its details. */
 const TITLES: Record<string, (details: never) => string | undefined> = {
-  split: ({ from, into }: { from: string; into: string[] }) =>
-    `Split stand ${from} into ${listed(into)}`,
-  merge: ({ from, into }: { from: string[]; into: string }) =>
-    `Merged stands ${listed(from)} into ${into}`,
+  split: ({ stand, others }: Reshaped) => `Split stand ${stand} into ${listed([stand, ...others])}`,
+  merge: ({ stand, others }: Reshaped) =>
+    `Merged stands ${listed([stand, ...others])} into ${stand}`,
+  border: ({ stand, others }: Reshaped) =>
+    others.length > 0
+      ? `Moved the border of stand ${stand} with ${listed(others)}`
+      : `Redrew stand ${stand}`,
+  newStand: ({ stand, others }: Reshaped) =>
+    others.length > 0
+      ? `Added stand ${stand} on ground from ${listed(others)}`
+      : `Added stand ${stand}`,
+  overlap: ({ stand, others }: Reshaped) =>
+    `Gave stand ${stand} its overlap with ${listed(others)}`,
   undo({ of }: { of?: Label }) {
     const undone = of && labelTitle(of);
     return undone && `Undid “${undone}”`;
@@ -60,9 +74,10 @@ function changesTitle({ kind, changes }: ToldAction): string {
     (other) => other.ref.entity === ref.entity && other.action === action,
   );
   const counted = formatCount(alike.length, label.toLowerCase(), plural);
-  if (kind === 'import') return `Imported ${counted}`;
-  if (values.appliedToStand) return `Applied ${counted} to stand ${standNumber}`;
+  if (values.appliedToStand && kind !== 'undo') return `Applied ${counted} to stand ${standNumber}`;
   const what = alike.length > 1 ? counted : inSentence(changedRecordName(lead));
+  if (kind === 'import') return `Imported ${what}`;
+  if (kind === 'undo' && action === 'update') return `Undid a change to ${what}`;
   if (values.status === 'done') return `Recorded ${what} as done`;
   if (ref.entity === 'stand' && action === 'update' && 'areaHa' in values) return `Redrew ${what}`;
   return DEEDS[action](what);

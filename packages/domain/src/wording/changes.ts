@@ -1,6 +1,6 @@
 import { kindOf, type Entity, type Values } from '../records/kinds';
 import { OPERATION_LABELS, type OperationType } from '../records/operation';
-import { fieldLabel, transitionWords, valueWords, wordedFields } from './fields';
+import { fieldLabel, quotedWords, transitionWords, valueWords, wordedFields } from './fields';
 
 /** Where a record belongs. A change keeps these names even after its plan has left the device. */
 export interface Whereabouts {
@@ -54,13 +54,14 @@ export function recordName(where: Whereabouts, record: Values = {}) {
 }
 
 /** The fields that tell a change. Of a new record, those that were filled in. */
-export function toldFields({ ref: { entity }, action, values }: ToldChange): string[] {
+export function toldFields({ ref: { entity }, action, values, previous }: ToldChange): string[] {
   const { defaults } = kindOf(entity);
-  return wordedFields(entity, values).filter(
-    (field) =>
-      action !== 'create' ||
-      (field !== NAME_FIELDS[entity] &&
-        valueWords(entity, field, values) !== valueWords(entity, field, defaults)),
+  return wordedFields(entity, values).filter((field) =>
+    action === 'create'
+      ? field !== NAME_FIELDS[entity] &&
+        valueWords(entity, field, values) !== valueWords(entity, field, defaults)
+      : values[field] !== previous[field] ||
+        valueWords(entity, field, values) !== valueWords(entity, field, previous),
   );
 }
 
@@ -78,14 +79,23 @@ export function fieldWords(change: ToldChange): string {
     .join(', ');
 }
 
+/** "age 60 years, comment “Wet”" */
+export const listedValues = (entity: Entity, fields: string[], record: object) =>
+  fields
+    .map(
+      (field) => `${fieldLabel(entity, field).toLowerCase()} ${quotedWords(entity, field, record)}`,
+    )
+    .join(', ');
+
 export const changedRecordName = (change: ToldChange) =>
   recordName(change, { ...change.previous, ...change.values });
 
+export const changeWords = (change: ToldChange) =>
+  [ACTIONS[change.action], fieldWords(change)].filter(Boolean).join(', ') || 'edited';
+
 /** "Stand 12: species 70/20/10 → 60/30/10" */
-export function describeChange(change: ToldChange): string {
-  const words = [ACTIONS[change.action], fieldWords(change)].filter(Boolean).join(', ');
-  return `${changedRecordName(change)}: ${words || 'edited'}`;
-}
+export const describeChange = (change: ToldChange) =>
+  `${changedRecordName(change)}: ${changeWords(change)}`;
 
 /** The stand that a change is to, or whose operation, comment or plot it is to. */
 export const standIdOf = ({ ref, values, previous }: ToldChange & { ref: { id: string } }) =>

@@ -15,7 +15,7 @@ import { confirmDeletion } from '@/components/kit/dialog';
 import { Figures } from '@/components/kit/Figures';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Sheet } from '@/components/kit/Sheet';
-import { toast } from '@/components/kit/toast';
+import { toastUndoable } from '@/components/sync/undo';
 import { useAction } from '@/components/kit/useAction';
 import { showOnMap } from '@/components/map/showOnMap';
 import { RecordGone } from '@/components/stand/RecordGone';
@@ -42,9 +42,10 @@ export function SavedTrackSheet({ route, navigation }: ScreenProps<'SavedTrack'>
   }, [points, closed]);
 
   const remove = useAction(async () => {
-    if (!(await deleteRecord('track', trackId, () => confirmDeletion('this track')))) return;
+    const deleted = await deleteRecord('track', trackId, () => confirmDeletion('this track'));
+    if (!deleted) return;
     hideTrack(trackId);
-    toast('Deleted');
+    toastUndoable('Deleted', deleted);
     navigation.goBack();
   });
 

@@ -1,5 +1,6 @@
 import { faCloudArrowDown } from '@fortawesome/free-solid-svg-icons/faCloudArrowDown';
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
+import type { Conflict } from '@tallmo/replica';
 import { useState } from 'react';
 import { Button } from '@/components/kit/Button';
 import { useCloseWhen, type ScreenProps } from '@/components/kit/navigation';
@@ -7,47 +8,49 @@ import { Notice } from '@/components/kit/Notice';
 import { EmptyState, ErrorState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { ConflictButtons } from '@/components/sync/ConflictButtons';
+import { useChoices } from '@/components/sync/conflictChoices';
 import { ConflictDetails } from '@/components/sync/ConflictDetails';
 import { conflictTitle } from '@/components/sync/conflictWords';
-import type { Side } from '@/components/sync/FieldChoice';
 import { continueDraft } from '@/components/sync/leftDrafts';
 import { SyncNowButton } from '@/components/sync/SyncNowButton';
-import { useConflicts } from '@/stores/conflicts';
+import { useConflicts, useWithAuthors } from '@/stores/conflicts';
 import { useDrafts } from '@/stores/drafts';
 
-export function ConflictSheet({ route }: ScreenProps<'Conflict'>) {
-  const { readings, failure } = useConflicts(route.params.seq);
-  const reading = readings?.[0];
-  const conflict = reading?.status === 'ready' ? reading : undefined;
-  const [choices, setChoices] = useState<Record<string, Side>>({});
-  const sideOf = (field: string) => choices[field] ?? 'mine';
-  const [firstVersion, setFirstVersion] = useState<number>();
-  if (conflict && firstVersion === undefined) setFirstVersion(conflict.theirs.version);
-  useCloseWhen(reading?.status === 'settled');
-
-  const draft = useDrafts().find(
-    ({ key }) => reading?.status === 'formOpen' && key === reading.formKey,
-  );
-
+function Choosing({ reading }: { reading: Conflict }) {
+  const conflict = useWithAuthors(reading);
+  const choices = useChoices(conflict);
+  const versions = conflict.disputes.map(({ theirs }) => theirs.version).join();
+  const [firstVersions] = useState(versions);
   return (
     <Sheet
-      title={conflict ? conflictTitle(conflict) : 'Conflict'}
-      footer={conflict && <ConflictButtons conflict={conflict} sideOf={sideOf} />}
+      title={conflictTitle(conflict)}
+      footer={<ConflictButtons conflict={conflict} choices={choices} />}
     >
-      {conflict && conflict.theirs.version !== firstVersion && (
+      {versions !== firstVersions && (
         <Notice
           tone="warning"
           title="Changed again just now"
           detail="These are the newest values."
         />
       )}
-      {conflict && (
-        <ConflictDetails
-          conflict={conflict}
-          sideOf={sideOf}
-          onChoose={(field, side) => setChoices({ ...choices, [field]: side })}
-        />
-      )}
+      <ConflictDetails conflict={conflict} choices={choices} />
+    </Sheet>
+  );
+}
+
+export function ConflictSheet({ route }: ScreenProps<'Conflict'>) {
+  const { readings, failure } = useConflicts(route.params.seq);
+  const reading = readings?.[0];
+  useCloseWhen(reading?.status === 'settled');
+
+  const draft = useDrafts().find(
+    ({ key }) => reading?.status === 'formOpen' && key === reading.formKey,
+  );
+
+  if (reading?.status === 'ready') return <Choosing key={reading.seq} reading={reading} />;
+  if (!failure && (!reading || reading.status === 'settled')) return null;
+  return (
+    <Sheet title="Conflict">
       {reading?.status === 'needsPull' && (
         <EmptyState
           icon={faCloudArrowDown}

@@ -13,7 +13,8 @@ import { Stack } from '@/components/kit/Stack';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { CHANGE_STATES } from '@/components/sync/changeStates';
-import { disputedName, sidesOf } from '@/components/sync/conflictWords';
+import { dropsMore, Fallout } from '@/components/sync/ConflictButtons';
+import { authorNames, conflictTitle, disputedName, sidesOf } from '@/components/sync/conflictWords';
 import type { Side } from '@/components/sync/FieldChoice';
 import { formatCount } from '@/helpers/format';
 import { useConflicts } from '@/stores/conflicts';
@@ -21,7 +22,7 @@ import { replica } from '@/stores/replica';
 import { useNameOf } from '@/stores/sync';
 
 const CONSEQUENCES = {
-  mine: 'Your values and deletions apply, and what they deleted is restored. Their other changes stay too.',
+  mine: 'Your values apply, and what they deleted is restored. What you deleted goes, with their work on it. Their other changes stay.',
   theirs: "Your changes are dropped. A stand's dropped values stay in its history.",
 };
 
@@ -33,14 +34,16 @@ export function ConflictsSheet({ navigation: { navigate } }: ScreenProps<'Confli
   useCloseWhen(readings?.length === 0);
 
   const { run: keepAll } = useAction(async (keep: Side) => {
-    const count = formatCount(conflicts.length, 'conflict');
+    const settled = conflicts.filter(({ outlines }) => keep === 'theirs' || !outlines?.unfit);
+    const count = formatCount(settled.length, 'conflict');
     const confirmed = await confirm({
       title: `Keep ${keep} in ${count}?`,
       message: CONSEQUENCES[keep],
+      content: keep === 'theirs' && conflicts.some(dropsMore) && <Fallout conflicts={conflicts} />,
       confirmLabel: `Keep ${keep}`,
     });
     if (!confirmed) return;
-    await replica().resolve(conflicts.map((conflict) => ({ conflict, keep })));
+    await replica().resolve(settled.map((conflict) => ({ conflict, keep })));
     toast(`${count} settled`);
   });
 
@@ -50,8 +53,8 @@ export function ConflictsSheet({ navigation: { navigate } }: ScreenProps<'Confli
       <Card rows>
         <Row
           icon={CHANGE_STATES.conflict.icon}
-          label={disputedName(item)}
-          detail={`Mine: ${mine}\nTheirs (${nameOf(item.theirUserId)}): ${theirs}`}
+          label={item.disputes.length > 1 ? conflictTitle(item) : disputedName(item)}
+          detail={`Mine: ${mine}\nTheirs (${authorNames(item, nameOf)}): ${theirs}`}
           onPress={() => navigate('Conflict', { seq: item.seq })}
         />
       </Card>

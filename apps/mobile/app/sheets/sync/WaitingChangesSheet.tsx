@@ -23,6 +23,11 @@ import { isOnItsWay, useSyncStatus, useWaiting } from '@/stores/sync';
 
 type Item = WaitingChange | KeptDraft | ReturnType<typeof useRefusedPhotos>[number];
 
+const RESTORED = {
+  title: 'The server was restored from a backup',
+  detail: "What it lacks returns when its author's device syncs. You can also send it yourself.",
+};
+
 function keyOf(item: Item): string {
   if ('action' in item) return String(item.seq);
   return 'draft' in item ? item.ref.id + item.key : item.key;
@@ -42,6 +47,10 @@ export function WaitingChangesSheet() {
   const save = useAction(() => saveFile(waitingFile(changes, drafts)));
   const stuck = changes.filter((change) => !isOnItsWay(change));
   const items = [...stuck, ...refusedPhotos, ...drafts, ...changes.filter(isOnItsWay).reverse()];
+
+  const notice = trouble
+    ? { title: 'Safe on this device', detail: trouble }
+    : stuck.some(({ state }) => state === 'lost') && RESTORED;
 
   if (items.length === 0) {
     return (
@@ -72,7 +81,7 @@ export function WaitingChangesSheet() {
         drafts.length > 0 && formatCount(drafts.length, 'draft'),
         photos + refusedPhotos.length > 0 && formatCount(photos + refusedPhotos.length, 'photo'),
       )}
-      toolbar={trouble && <Notice tone="warning" title="Safe on this device" detail={trouble} />}
+      toolbar={notice && <Notice tone="warning" {...notice} />}
       footer={
         <>
           <StuckActions stuck={stuck} />

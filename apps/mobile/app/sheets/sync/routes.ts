@@ -1,6 +1,7 @@
 import type { SheetScreens } from '@/components/kit/navigation';
 import { ConflictSheet } from './ConflictSheet';
 import { ConflictsSheet } from './ConflictsSheet';
+import { PlanHistorySheet } from './PlanHistorySheet';
 import { WaitingChangesSheet } from './WaitingChangesSheet';
 
 declare module '@/components/kit/navigation' {
@@ -8,6 +9,7 @@ declare module '@/components/kit/navigation' {
     WaitingChanges: undefined;
     Conflict: { seq: number };
     Conflicts: undefined;
+    PlanHistory: undefined;
   }
 }
 
@@ -15,4 +17,5 @@ export const sheets = {
   WaitingChanges: WaitingChangesSheet,
   Conflict: ConflictSheet,
   Conflicts: ConflictsSheet,
+  PlanHistory: PlanHistorySheet,
 } satisfies SheetScreens;

@@ -1,0 +1,124 @@
+import { faClockRotateLeft } from '@fortawesome/free-solid-svg-icons/faClockRotateLeft';
+import { groupBy } from '@tallmo/domain/lists';
+import { fieldWords } from '@tallmo/domain/wording/changes';
+import type { PlanEntry } from '@tallmo/replica';
+import dayjs from 'dayjs';
+import { useMemo, useState } from 'react';
+import { DeedRow } from '@/components/history/DeedRow';
+import { HistorySheet, useDeeds, type Deed } from '@/components/history/HistorySheet';
+import { Card, Section } from '@/components/kit/Card';
+import { ChoiceChips } from '@/components/kit/ChoiceChips';
+import { EmptyState } from '@/components/kit/ScreenStates';
+import { optionsOf } from '@/components/kit/Select';
+import { ChangeList } from '@/components/sync/ChangeList';
+import { dotted, formatDay, isoDay } from '@/helpers/format';
+import { usePlan, useRecords } from '@/stores/plan';
+import { replica } from '@/stores/replica';
+
+const FILTERS = { all: 'All', mine: 'Mine', deleted: 'Deleted stands' };
+
+const EMPTY_TITLES = {
+  all: 'Nothing has happened yet',
+  mine: 'Nothing of yours here',
+  deleted: 'No deleted stand here',
+};
+
+/** A long day is several cards, so that the list draws only what is in view. */
+const ROWS_A_CARD = 12;
+
+interface Shift {
+  key: string;
+  /** On a day's first card. */
+  day?: string;
+  deeds: Deed[];
+}
+
+/** A card for each person and day, by when the work was done and not when it was sent. */
+function byDayAndPerson(deeds: Deed[]): Shift[] {
+  const days = [...groupBy(deeds, ({ madeAt }) => isoDay(madeAt))].sort(([a], [b]) =>
+    a < b ? 1 : -1,
+  );
+  return days.flatMap(([day, ofDay]) =>
+    [...groupBy(ofDay, ({ userId }) => userId)]
+      .flatMap(([userId, own]) =>
+        Array.from({ length: Math.ceil(own.length / ROWS_A_CARD) }, (_, part) => ({
+          key: `${day} ${userId} ${part}`,
+          deeds: own.slice(part * ROWS_A_CARD, (part + 1) * ROWS_A_CARD),
+        })),
+      )
+      .map((shift, place) => (place === 0 ? { ...shift, day } : shift)),
+  );
+}
+
+function ShiftCard({ day, deeds }: Omit<Shift, 'key'>) {
+  const card = (
+    <Card rows title={deeds[0]?.who}>
+      {deeds.map((deed) => {
+        const [only, second] = deed.changes;
+        const time = dayjs(deed.madeAt).format('HH:mm');
+        return (
+          <DeedRow
+            key={deed.key}
+            deed={deed}
+            undoable={deed.kind !== 'import'}
+            detail={dotted(time, only && !second && fieldWords(only))}
+          >
+            {second && deed.kind !== 'import' && <ChangeList changes={deed.changes} />}
+          </DeedRow>
+        );
+      })}
+    </Card>
+  );
+  if (!day) return card;
+  return (
+    <Section title={formatDay(day).replace(/^./, (first) => first.toUpperCase())}>{card}</Section>
+  );
+}
+
+function PlanHistory({ plan }: { plan: PlanEntry }) {
+  const history = useDeeds(plan);
+  const stands = useRecords('stand');
+  const [filter, setFilter] = useState<keyof typeof FILTERS>('all');
+  const shifts = useMemo(() => {
+    const present = new Set(stands.map(({ id }) => id));
+    const tests = {
+      all: () => true,
+      mine: ({ userId }: Deed) => userId === replica().userId,
+      deleted: ({ changes }: Deed) =>
+        changes.some(
+          ({ ref, action }) =>
+            ref.entity === 'stand' && action === 'delete' && !present.has(ref.id),
+        ),
+    };
+    return byDayAndPerson(history.deeds.filter(tests[filter]));
+  }, [history.deeds, filter, stands]);
+
+  return (
+    <HistorySheet
+      history={history}
+      subtitle={plan.name}
+      filter={
+        <ChoiceChips
+          label="Show"
+          options={optionsOf(FILTERS)}
+          value={filter}
+          onChange={setFilter}
+        />
+      }
+      items={shifts}
+      renderItem={({ day, deeds }) => <ShiftCard day={day} deeds={deeds} />}
+      empty={
+        <EmptyState
+          icon={faClockRotateLeft}
+          title={EMPTY_TITLES[filter]}
+          message={history.seen?.more ? 'There may be some among the older changes.' : undefined}
+        />
+      }
+    />
+  );
+}
+
+export function PlanHistorySheet() {
+  const plan = usePlan();
+  return plan && <PlanHistory plan={plan} />;
+}

@@ -1,0 +1,40 @@
+import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
+import type { DeletedPlan } from '@tallmo/domain/sync/wire';
+import { Button } from '@/components/kit/Button';
+import { Card, Section } from '@/components/kit/Card';
+import { Row } from '@/components/kit/Row';
+import { toast } from '@/components/kit/toast';
+import { useAction } from '@/components/kit/useAction';
+import { formatDate } from '@/helpers/format';
+import { replica } from '@/stores/replica';
+
+function DeletedPlanRow({ plan }: { plan: DeletedPlan }) {
+  const { run, busy } = useAction(async () => {
+    await replica().restorePlan(plan.id);
+    toast(`${plan.name} is back. Share it again if others need it.`, 'info');
+  });
+  return (
+    <Row
+      role="group"
+      aria-label={`${plan.name}, deleted`}
+      icon={faTrashCan}
+      tone="muted"
+      label={plan.name}
+      detail={`Kept until ${formatDate(plan.keptUntil)}`}
+      trailing={<Button small kind="secondary" label="Restore" busy={busy} onPress={run} />}
+    />
+  );
+}
+
+export function DeletedPlans({ plans }: { plans: DeletedPlan[] }) {
+  if (plans.length === 0) return null;
+  return (
+    <Section title="Recently deleted">
+      <Card rows>
+        {plans.map((plan) => (
+          <DeletedPlanRow key={plan.id} plan={plan} />
+        ))}
+      </Card>
+    </Section>
+  );
+}

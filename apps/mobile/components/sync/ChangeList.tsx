@@ -1,0 +1,72 @@
+import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
+import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
+import { faRotateLeft } from '@fortawesome/free-solid-svg-icons/faRotateLeft';
+import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
+import { grouped } from '@tallmo/domain/values';
+import { changedRecordName, changeWords, type ToldChange } from '@tallmo/domain/wording/changes';
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { Button } from '@/components/kit/Button';
+import { Card } from '@/components/kit/Card';
+import { Icon } from '@/components/kit/Icon';
+import { Stack } from '@/components/kit/Stack';
+import { Text } from '@/components/kit/Text';
+import { space } from '@/constants/theme';
+
+export const CHANGE_ICONS = {
+  create: faPlus,
+  update: faPen,
+  delete: faTrashCan,
+  restore: faRotateLeft,
+};
+
+const SHOWN_AT_FIRST = 4;
+const SHOWN_A_TAP = 50;
+const LINES_A_CHANGE = 4;
+
+/** A line in words for each change. A long list starts folded. */
+export function ChangeList({ changes }: { changes: readonly ToldChange[] }) {
+  const [shown, setShown] = useState(SHOWN_AT_FIRST);
+  const left = changes.length - shown;
+  return (
+    <Stack gap="xs">
+      {changes.slice(0, shown).map((change, place) => (
+        <Stack key={place} row gap="sm">
+          <View style={styles.icon}>
+            <Icon icon={CHANGE_ICONS[change.action]} size="xs" tone="muted" />
+          </View>
+          <Text variant="value" tone="muted" numberOfLines={LINES_A_CHANGE} style={styles.words}>
+            <Text variant="pill">{`${changedRecordName(change)}: `}</Text>
+            {changeWords(change)}
+          </Text>
+        </Stack>
+      ))}
+      {left > 0 && (
+        <Button
+          kind="plain"
+          label={
+            left > SHOWN_A_TAP
+              ? `Show ${SHOWN_A_TAP} of ${grouped(left)} more`
+              : `Show ${left} more`
+          }
+          onPress={() => setShown(shown + SHOWN_A_TAP)}
+        />
+      )}
+    </Stack>
+  );
+}
+
+/** The same under a caption, and nothing if there are none. */
+export function ChangesCard({ title, changes }: { title: string; changes: readonly ToldChange[] }) {
+  if (changes.length === 0) return null;
+  return (
+    <Card title={title} role="group" aria-label={title}>
+      <ChangeList changes={changes} />
+    </Card>
+  );
+}
+
+const styles = StyleSheet.create({
+  icon: { alignSelf: 'flex-start', paddingTop: space.xs },
+  words: { flex: 1 },
+});

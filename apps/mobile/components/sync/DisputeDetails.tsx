@@ -1,0 +1,93 @@
+import { faUser } from '@fortawesome/free-solid-svg-icons/faUser';
+import { faUsers } from '@fortawesome/free-solid-svg-icons/faUsers';
+import { toldEntry } from '@tallmo/domain/history';
+import { describeChange } from '@tallmo/domain/wording/changes';
+import { fieldLabel, transitionWords } from '@tallmo/domain/wording/fields';
+import type { Dispute } from '@tallmo/replica';
+import { Card } from '@/components/kit/Card';
+import { Row } from '@/components/kit/Row';
+import { Text } from '@/components/kit/Text';
+import { formatCount } from '@/helpers/format';
+import { useNameOf } from '@/stores/sync';
+import { CHANGE_ICONS } from './ChangeList';
+import { WHOLE, type Choices } from './conflictChoices';
+import { byline, bylinesOf, disputeStory } from './conflictWords';
+import { FieldChoice, SideChoice, type Side } from './FieldChoice';
+
+const LIST_TITLES = {
+  bothEdited: 'Changed by one of you',
+  theyDeleted: 'Your edit',
+  iDeleted: 'Their work',
+};
+
+const FATES = {
+  theyDeleted: { mine: 'Restored', theirs: 'Deleted' },
+  iDeleted: { mine: 'Deleted', theirs: 'Kept' },
+};
+
+function oneSidedRows(dispute: Dispute) {
+  const { kind, ref, planName, earlier, contested, onlyMine, onlyTheirs, unseen } = dispute;
+  const rows = (side: Side, fields: string[], from: object = earlier) =>
+    fields.map((field) => (
+      <Row
+        key={field}
+        icon={side === 'mine' ? faUser : faUsers}
+        label={`${fieldLabel(ref.entity, field)} ${transitionWords(ref.entity, field, from, dispute[side])}`}
+        detail={side === 'theirs' ? bylinesOf(dispute, field).theirs : undefined}
+        tag={kind === 'bothEdited' ? { mine: 'Mine', theirs: 'Theirs, kept' }[side] : undefined}
+      />
+    ));
+  // With a deletion there is one choice for all, so my value is shown against the one it replaces.
+  if (kind === 'theyDeleted')
+    return [...rows('mine', contested, dispute.theirs), ...rows('mine', onlyMine)];
+  if (!unseen?.count) return [...rows('mine', onlyMine), ...rows('theirs', onlyTheirs)];
+
+  const older = unseen.count - unseen.entries.length;
+  return [
+    ...unseen.entries.map((entry) => (
+      <Row
+        key={entry.seq}
+        icon={CHANGE_ICONS[entry.op]}
+        label={describeChange(toldEntry(entry, { id: ref.planId, name: planName }))}
+        detail={byline(entry)}
+      />
+    )),
+    ...(older > 0
+      ? [<Row key="older" icon={faUsers} label={`And ${formatCount(older, 'earlier change')}`} />]
+      : []),
+  ];
+}
+
+/** One record that both sides have changed. */
+export function DisputeDetails({ dispute, choices }: { dispute: Dispute; choices: Choices }) {
+  const nameOf = useNameOf();
+  const { kind, contested } = dispute;
+  const oneSided = oneSidedRows(dispute);
+  return (
+    <>
+      <Text tone="muted">{disputeStory(dispute, nameOf)}</Text>
+      {kind === 'bothEdited' && contested.length > 0 && (
+        <Card>
+          {contested.map((field) => (
+            <FieldChoice
+              key={field}
+              dispute={dispute}
+              field={field}
+              {...choices.on(dispute, field)}
+            />
+          ))}
+        </Card>
+      )}
+      {kind !== 'bothEdited' && choices.byRecord && (
+        <Card role="radiogroup" aria-label="Keep or delete">
+          <SideChoice words={FATES[kind]} {...choices.on(dispute, WHOLE)} />
+        </Card>
+      )}
+      {oneSided.length > 0 && (
+        <Card rows title={LIST_TITLES[kind]}>
+          {oneSided}
+        </Card>
+      )}
+    </>
+  );
+}

@@ -1,0 +1,32 @@
+import { rescue } from '@tallmo/replica';
+import { deleteDatabase, openDatabase } from '@/services/database';
+import { tokenVault } from '@/services/keyValue';
+
+// A browser can't rename a database, so the work goes to a spare one and back. The mark says that
+// the spare holds all of it, so that a repair which is cut short loses nothing.
+const spareOf = (userId: string) => `${userId}-rescued`;
+const markOf = (userId: string) => `tallmo.repair.${userId}`;
+
+async function copyWork(from: string, to: string): Promise<boolean> {
+  // Only a database that is there can be deleted.
+  await (await openDatabase(to)).close();
+  await deleteDatabase(to);
+  const [source, target] = [await openDatabase(from), await openDatabase(to)];
+  return rescue(source, target).finally(() => Promise.all([source.close(), target.close()]));
+}
+
+/** Sets aside a damaged database's unsent work. Gives whether all of it could be read. */
+export async function beginRepair(userId: string): Promise<boolean> {
+  await finishRepair(userId);
+  const isWhole = await copyWork(userId, spareOf(userId));
+  await tokenVault.write(markOf(userId), 'begun');
+  return isWhole;
+}
+
+/** Replaces the database with the work that was set aside, if there is any. */
+export async function finishRepair(userId: string): Promise<void> {
+  if (!(await tokenVault.read(markOf(userId)))) return;
+  await copyWork(spareOf(userId), userId);
+  await tokenVault.remove(markOf(userId));
+  await deleteDatabase(spareOf(userId));
+}
