@@ -2,6 +2,7 @@ import compression from 'compression';
 import express, { type Express, type RequestHandler } from 'express';
 import { authRoutes } from './auth/routes';
 import type { Context } from './context';
+import { exportRoutes } from './export/routes';
 import { refuse, replyWithError } from './http/errors';
 import { requestLog } from './http/requestLog';
 import { securityHeaders } from './http/securityHeaders';
@@ -37,6 +38,7 @@ const FEATURES = [
   layerRoutes,
   photoRoutes,
   importRoutes,
+  exportRoutes,
   webRoutes,
 ];
 

@@ -29,6 +29,7 @@ const ROUTES = {
   'POST /plans/:id/import/preview': EDITORS,
   // The plan has stands already.
   'POST /plans/:id/import': [409, 409, 403, 403, 403, 401],
+  'POST /plans/:id/export': MEMBERS,
   'GET /organisations': ANY_ACCOUNT,
   'POST /organisations': ANY_ACCOUNT,
   'GET /organisations/:id/members': EDITORS,

@@ -191,10 +191,11 @@ export const REFUSALS = {
     ({ limit }: { limit: string }) =>
       `The files take more than ${limit} to read. Split the plan in parts.`,
   ),
+  nothing_to_export: unprocessable(() => 'There are no stands to export.'),
   imports_by_account: tooMany(
-    ({ most }: Limit) => `You can run ${most} imports at once. Wait for one to end.`,
+    ({ most }: Limit) => `You can run ${most} imports or exports at once. Wait for one to end.`,
   ),
-  imports_on_server: tooMany(() => 'The server is busy with other imports. Try again in a minute.'),
+  imports_on_server: tooMany(() => 'The server is busy with other files. Try again in a minute.'),
   plan_not_empty: answeredWith(
     409,
     'plan_not_empty',

@@ -1,5 +1,5 @@
 #!/usr/bin/env node
-import { Command } from 'commander';
+import { Command, Option } from 'commander';
 import { description, version } from '../../../../package.json';
 import { addImportCommands } from '../import/commands';
 
@@ -12,6 +12,23 @@ program
   .action(async () => (await import('./serve')).serve());
 
 addImportCommands(program);
+
+program
+  .command('export')
+  .description('write a plan as one zip (needs DATABASE_URL)')
+  .argument('<plan>', 'its id or its name')
+  .argument('<file>', 'the zip to write')
+  .addOption(
+    new Option(
+      '--format <format>',
+      'a GeoPackage of everything with the photos, or the stands alone',
+    )
+      .choices(['whole', 'shapefile'])
+      .default('whole'),
+  )
+  .action(async (plan, file, flags) =>
+    (await import('../export/command')).exportToFile(plan, file, flags),
+  );
 
 program
   .command('load-layer')

@@ -40,6 +40,7 @@ function start() {
       // By where a shapefile's rings lie, since programs get their order and direction wrong.
       OGR_ORGANIZE_POLYGONS: 'DEFAULT',
       OGR_SQLITE_SYNCHRONOUS: 'OFF',
+      SQLITE_LIST_ALL_TABLES: 'YES',
     },
     logHandler() {},
     errorHandler: (line) => void (line.startsWith('ERROR') && errors.push(line)),

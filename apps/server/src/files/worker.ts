@@ -1,9 +1,16 @@
 import { readdirSync, rmSync } from 'node:fs';
+import type { WriteRequest } from '../export/writeFiles';
 import { readPlan } from '../import/reader/readPlan';
 import { readLayerFiles } from '../layers/readFiles';
 import { releaseGdal } from './gdal';
 
-const JOBS = { readPlan, readLayerFiles };
+const JOBS = {
+  readPlan,
+  readLayerFiles,
+  // On demand, to keep a small import quick.
+  writeExport: async (request: WriteRequest) =>
+    (await import('../export/writeFiles')).writeExport(request),
+};
 export type Jobs = typeof JOBS;
 
 /** A process that holds more is ended, which is the sure way to get its memory back. */

@@ -4,6 +4,7 @@ import { Router, type RequestHandler, type Response } from 'express';
 import { requireUser, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
 import { transaction } from '../db/pool';
+import { admit, inTurn } from '../files/turns';
 import { refuse } from '../http/errors';
 import { runJob, warmWorker } from '../files/jobs';
 import { requireMember } from '../plans/access';
@@ -11,7 +12,6 @@ import { fillPlan } from '../plans/newPlans';
 import type { ReadRequest } from './reader/readPlan';
 import { withScratch } from './spool';
 import { storeWhileReading, type Reading } from './storeWhileReading';
-import { importTurns } from './turns';
 import { receiveFiles } from './upload';
 
 interface Upload {
@@ -56,8 +56,6 @@ async function importInto(context: Context, { planId, files, cancel }: Upload, r
 }
 
 export function importRoutes(context: Context): Router {
-  const { admit, inTurn } = importTurns();
-
   const withUpload =
     (reply: (upload: Upload, response: Response) => unknown): RequestHandler =>
     async (request, response) => {

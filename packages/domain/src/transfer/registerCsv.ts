@@ -43,6 +43,16 @@ function inWords(operation: StandOperation): string {
   return [what, ...harvest].filter(Boolean).join(', ');
 }
 
+/** As an import reads them back: "Thinning 2028, 30 %; Planting". */
+export const operationWords = (
+  operations: readonly StandOperation[],
+  status: StandOperation['status'],
+) =>
+  operations
+    .filter((operation) => operation.status === status)
+    .map(inWords)
+    .join('; ');
+
 /** The stand register, one row a stand, in the order given. */
 export function registerCsv<Stand extends StandValues>(
   stands: readonly Stand[],
@@ -63,10 +73,7 @@ export function registerCsv<Stand extends StandValues>(
     (s) => s.species?.[each],
   ]);
   const operations = (status: StandOperation['status']) => (stand: Stand) =>
-    operationsOf(stand)
-      .filter((operation) => operation.status === status)
-      .map(inWords)
-      .join('; ');
+    operationWords(operationsOf(stand), status);
   const other = (name: string): Column => [
     name,
     ({ otherColumns }) => (Object.hasOwn(otherColumns ?? {}, name) ? otherColumns?.[name] : null),

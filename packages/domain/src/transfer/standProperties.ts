@@ -6,6 +6,12 @@ import { plainName } from './importFields';
 export type StandOperation = Omit<Fields<'operation'>, 'standId'>;
 export type StandValues = Omit<Fields<'stand'>, 'geometry'> & Pick<Stand, 'areaHa'>;
 
+const when = ({ doneDate, plannedYear }: StandOperation) =>
+  doneDate ?? String(plannedYear ?? 'undated');
+
+export const inTimeOrder = <Each extends StandOperation>(operations: readonly Each[]) =>
+  [...operations].sort((a, b) => Number(when(a) > when(b)) - Number(when(a) < when(b)));
+
 const OWN_PROPERTIES = ['areaHa', ...Object.keys(standKind.fields)].filter(
   (name) => name !== 'geometry' && name !== 'otherColumns',
 ) as (keyof StandValues)[];

@@ -1,6 +1,7 @@
 import { z } from 'zod';
 import type { Box } from '../geo/geometry';
 import { LIMITS } from '../limits';
+import { id } from '../values';
 import { IMPORT_FIELDS, type ImportField } from './importFields';
 
 export const FILE_ROLES = ['boundaries', 'register'] as const;
@@ -69,3 +70,20 @@ export interface ImportPreview {
   /** Thinned rings, each as lon, lat, lon, lat and so on. */
   outlines: number[][];
 }
+
+/** The body of `POST /plans/:id/export`. */
+export const exportRequest = z
+  .object(
+    {
+      format: z
+        .enum(['whole', 'shapefile'], 'format must be "whole" or "shapefile".')
+        .default('whole'),
+      standIds: z.array(id, 'standIds must be a list.').max(LIMITS.planStands).optional(),
+    },
+    'The body must be an object.',
+  )
+  .refine(
+    ({ format, standIds }) => format === 'shapefile' || !standIds,
+    'Only a shapefile takes standIds.',
+  );
+export type ExportRequest = z.output<typeof exportRequest>;

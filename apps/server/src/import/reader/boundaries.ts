@@ -1,6 +1,12 @@
-import { roundDegrees, type Boundary, type LonLat } from '@tallmo/domain/geo/geometry';
+import {
+  boundaryOfParts,
+  roundDegrees,
+  type Boundary,
+  type LonLat,
+} from '@tallmo/domain/geo/geometry';
 import { LIMITS } from '@tallmo/domain/limits';
 import { sumOf } from '@tallmo/domain/lists';
+import { STAND_KEY } from '@tallmo/domain/transfer/importFields';
 import { tooManyPoints, type Layer, type Row } from '../table';
 import { damaged, Refusal } from '../problems';
 import { DEGREES, type CoordinateSystem } from './crs';
@@ -125,7 +131,8 @@ export function boundaryReader(layer: Layer, inDegrees: ReturnType<typeof positi
     const type = String(shape?.type);
     if (!parts[0])
       return /Point$/.test(type) ? 'points' : /String$/.test(type) ? 'lines' : 'no shape';
-    if (type === 'Polygon') return { type, coordinates: parts[0] };
+    // An export gives all its stands one type, as other programs ask.
+    if (type === 'Polygon' || layer.columns.includes(STAND_KEY)) return boundaryOfParts(parts);
     return { type: 'MultiPolygon', coordinates: parts };
   }
 

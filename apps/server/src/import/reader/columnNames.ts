@@ -109,7 +109,8 @@ function register(field: ImportField, [own = '', ...others]: string[], isPart?: 
 for (const field of IMPORT_FIELDS) {
   const others = isColumnField(field) ? standKind.fields[field].columnNames : NAMES[field];
   const own = [field, IMPORT_FIELD_LABELS[field]].map(plainName);
-  register(field, [...own, ...(others?.split(/\s+/) ?? [])]);
+  // A shapefile cuts a name to ten letters.
+  register(field, [...own, ...(others?.split(/\s+/) ?? []), plainName(field).slice(0, 10)]);
 }
 for (const [field, names] of Object.entries(NAMED_SPECIES)) {
   register(field as Species, names.split(/\s+/), true);

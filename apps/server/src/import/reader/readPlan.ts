@@ -3,18 +3,26 @@ import { areaHa } from '@tallmo/domain/geo/geodesy';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { DATED_FIGURES } from '@tallmo/domain/growth';
 import { LIMITS } from '@tallmo/domain/limits';
-import type { ImportField } from '@tallmo/domain/transfer/importFields';
+import { STAND_KEY, type ImportField } from '@tallmo/domain/transfer/importFields';
 import {
   IMPORT_TOO_LARGE,
   type ImportOptions,
   type ImportPreview,
 } from '@tallmo/domain/transfer/wire';
 import { findLayers } from '../formats/layers';
-import { limitStands, type LayerChoice, type Row, type SourceFile, type Table } from '../table';
+import {
+  limitColumns,
+  limitStands,
+  SET_APART,
+  type LayerChoice,
+  type Row,
+  type SourceFile,
+  type Table,
+} from '../table';
 import { listed, Problems, quoted, Refusal } from '../problems';
 import { writeSpool } from '../spool';
 import { boundaryReader, checkAxes, limitPoints, positionReader } from './boundaries';
-import type { BadValue } from './cells';
+import { structureIn, tolerated, type BadValue } from './cells';
 import { matchName } from './columnNames';
 import { coordinateSystem, DEGREES } from './crs';
 import { carryNumbersDown, joinByIdIfUnnumbered, standKeys } from './join';
@@ -62,12 +70,30 @@ function standLayers(file: string, layers: LayerChoice[], problems: Problems) {
     throw new Refusal(`${file} holds no boundaries that can be read. Use ${FORMATS}.`);
   }
   const ofPolygons = layers.filter(({ holds }) => holds === 'polygons');
+  const exported = ofPolygons.filter(({ columns }) => columns?.includes(STAND_KEY));
+  const candidates = exported.length > 0 ? exported : ofPolygons;
   if (ofPolygons.length === 0) return layers.slice(0, 1);
-  for (const { name, holds } of layers) {
-    if (holds === 'points or lines')
-      problems.list('Layers of points or lines, which are left out', name);
+  for (const layer of layers.filter(({ holds }) => holds !== 'no shapes')) {
+    if (!candidates.includes(layer))
+      problems.list('Layers that hold no stands, which are left out', layer.name);
   }
-  return ofPolygons;
+  return candidates;
+}
+
+/** An exported GeoPackage holds as JSON the other columns that can't be columns of their own. */
+function spreadOtherColumns({ file, columns, rows }: Table) {
+  const at = columns.indexOf('otherColumns');
+  if (at < 0 || !columns.includes(STAND_KEY)) return;
+  for (const row of rows) {
+    const apart = tolerated(() => structureIn(row.cells[at]));
+    row.cells = row.cells.map((cell) => cell ?? undefined);
+    if (!apart || typeof apart !== 'object') continue;
+    row.cells[at] = undefined;
+    for (const [name, value] of Object.entries(apart)) {
+      if (!columns.includes(SET_APART + name)) limitColumns(file, columns.push(SET_APART + name));
+      row.cells[columns.indexOf(SET_APART + name)] = value;
+    }
+  }
 }
 
 function chooseLayer(file: string, layers: LayerChoice[], wanted?: string): LayerChoice {
@@ -165,6 +191,7 @@ async function read(
   // The largest shapes come first, so that a refusal does not wait for all before it.
   for (const line of layer.intricate) limitPoints(layer.file, line, layer.shapeOf(line));
   const table = { ...layer, rows: [...layer.rows()] };
+  spreadOtherColumns(table);
 
   const { boundaries, register } = await matchTables(table, request, problems);
   const tables = [boundaries, register ?? []].flat();
