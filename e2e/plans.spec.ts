@@ -1,3 +1,4 @@
+import { storePlan } from '../dev/generatedPlan';
 import { closePlan, closeSheet, createPlan, openPlan, planCard, showTab } from './steps/plans';
 import { seriousFaults } from './support/accessibility';
 import { expect, OWNER, SMALL_PHONE, test, VIEWER } from './support/test';
@@ -88,4 +89,14 @@ test('a killed app reopens offline on its half-filled form, and asks before drop
   await page.getByRole('button', { name: 'Discard' }).click();
   await expect(page.getByRole('tab', { name: 'Settings', selected: true })).toBeVisible();
   expect(await seriousFaults(page)).toEqual([]);
+});
+
+test('one of 300 plans opens from the whole list', async ({ server, device }) => {
+  for (let lot = 1; lot <= 300; lot++) await storePlan(server.pool, OWNER, `Lot ${lot}`, []);
+  const { page } = await device(OWNER);
+  for (const name of ['Lot 3', 'Lot 1']) {
+    await openPlan(page, name);
+    await closePlan(page);
+  }
+  expect(await page.getByRole('group', { name: /^Lot / }).count()).toBeLessThan(30);
 });

@@ -1,24 +1,20 @@
-import { execFile } from 'node:child_process';
 import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
-import { promisify } from 'node:util';
-import { BUILT_TALLMO } from '../dev/build/server';
 import { openStand } from './steps/plans';
 import { button, editStand, figure, sheet } from './steps/stand';
 import { banner, takeOffline } from './steps/sync';
+import { runTallmo } from './support/serverProcess';
 import { EDITOR, expect, OWNER, test } from './support/test';
 
-const { SAMPLES_DIR, PATH } = process.env;
+const { SAMPLES_DIR } = process.env;
 
 if (SAMPLES_DIR) {
   test('a real plan is imported, edited offline on two devices, and settled', async ({
     server,
     device,
   }) => {
-    const [node, ...tallmo] = BUILT_TALLMO;
     const file = join(SAMPLES_DIR, 'finland-282.geojson');
-    const command = [...tallmo, 'import', file, '--owner', OWNER, '--plan', 'Finland'];
-    await promisify(execFile)(node!, command, { env: { PATH, ...server.settings } });
+    await runTallmo(server.settings, 'import', file, '--owner', OWNER, '--plan', 'Finland');
 
     const api = await server.api(OWNER);
     const planId = (await api.plans())[0]!.id;

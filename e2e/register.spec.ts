@@ -1,7 +1,27 @@
+import type { Page } from '@playwright/test';
 import { generateStands, storePlan } from '../dev/generatedPlan';
-import { openPlan, showTab } from './steps/plans';
+import { closeSheet, openPlan, showTab } from './steps/plans';
 import { seriousFaults } from './support/accessibility';
 import { DESKTOP, expect, OWNER, test } from './support/test';
+
+/** Types, and taps the top card or presses Enter before the page has had a moment to itself. */
+const searchAndAtOnce = (page: Page, text: string, press: 'tap' | 'Enter') =>
+  page.getByRole('searchbox').evaluate(
+    async (box: HTMLInputElement, [text, press]) => {
+      box.focus();
+      box.select();
+      document.execCommand('insertText', false, text);
+      for (let turn = 0; turn < 10; turn++) await Promise.resolve();
+      const { x, bottom } = box.getBoundingClientRect();
+      if (press === 'tap')
+        document
+          .elementFromPoint(x, bottom + 50)!
+          .closest('button')!
+          .click();
+      else box.dispatchEvent(new KeyboardEvent('keydown', { key: 'Enter', bubbles: true }));
+    },
+    [text, press],
+  );
 
 test('on a phone, stands are searched, filtered and sorted', async ({
   server,
@@ -16,6 +36,12 @@ test('on a phone, stands are searched, filtered and sorted', async ({
   expect(await seriousFaults(page)).toEqual([]);
 
   const cards = page.getByRole('button').getByText(/^Stand \d/);
+  for (const press of ['tap', 'Enter'] as const) {
+    const number = press === 'tap' ? '17' : '2';
+    await searchAndAtOnce(page, number, press);
+    await expect(page.getByRole('dialog')).toHaveAccessibleName(`Stand ${number}`);
+    await closeSheet(page);
+  }
   await page.getByRole('searchbox').fill('28,1');
   await expect(cards).toHaveText(['Stand 28.1']);
   await page.getByRole('searchbox').fill('99');

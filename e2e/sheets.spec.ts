@@ -24,6 +24,22 @@ test('Close during a slow save asks nothing, and the save goes through', async (
   await expect(figure(page, 'Age: 97 years')).toBeVisible();
 });
 
+test('a press on Close counts, though the sheet rises from under it', async ({ device }) => {
+  const { page } = await device(OWNER, { reducedMotion: 'no-preference' });
+  const pause = await page.addStyleTag({
+    content: '* { animation-play-state: paused !important }',
+  });
+  await button(page, 'Create plan').click();
+  await button(page, 'Close').hover();
+  await page.mouse.down();
+  await pause.evaluate((style: Element) => {
+    style.remove();
+    return Promise.all(document.getAnimations().map(({ finished }) => finished));
+  });
+  await page.mouse.up();
+  await expect(page.getByRole('dialog')).toBeHidden();
+});
+
 test('a tap on the blur closes only what is on top', async ({ forest }) => {
   const { page } = await forest.enter(OWNER, { hasTouch: true });
   const tapBlur = () => page.touchscreen.tap(PHONE.width / 2, 12);

@@ -66,8 +66,16 @@ test('after one visit the app opens with no server, and asks to keep its data', 
   northLot,
   device,
 }) => {
-  const phone = await device(OWNER);
+  const phone = await device();
+  await phone.signIn(OWNER);
   await expect(planCard(phone.page, northLot.name)).toBeVisible();
+  // A forced reload goes past the stored app, which must then take the page on again.
+  const devTools = await phone.context.newCDPSession(phone.page);
+  await Promise.all([
+    phone.page.waitForEvent('load'),
+    devTools.send('Page.reload', { ignoreCache: true }),
+  ]);
+  await phone.appStored();
   await server.stop();
   await phone.close();
 

@@ -3,8 +3,10 @@ import { preventAutoHideAsync } from 'expo-splash-screen';
 import { App } from '@/app/App';
 import { startScopes } from '@/app/scopes';
 import { startAppUpdates } from '@/services/appUpdate';
+import { followBrowserConnection } from '@/services/syncTriggers';
 
 void preventAutoHideAsync();
 startAppUpdates();
+followBrowserConnection();
 startScopes();
 registerRootComponent(App);

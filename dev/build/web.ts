@@ -37,6 +37,7 @@ async function addServiceWorker() {
     // The first visit is served by the worker at once. An update waits for the user's word.
     clientsClaim: true,
     skipWaiting: false,
+    importScripts: ['claim.js'],
     // Mail programs add their own parameters to the link in an invitation.
     ignoreURLParametersMatching: [/./],
     cleanupOutdatedCaches: true,

@@ -10,58 +10,79 @@ import { runCommand } from './runCommand';
 type Counts = [passed: number, failed: number, skipped: number];
 
 const scratch = await mkdtemp(join(tmpdir(), 'tallmo-test-'));
-const report = join(scratch, 'report.json');
-const run = execa({ cwd: ROOT, preferLocal: true, stdio: 'inherit' });
-
-const readReport = async () => JSON.parse(await readFile(report, 'utf8'));
+// Stages run side by side, so each one's output is kept until it ends.
+const run = execa({ cwd: ROOT, preferLocal: true, all: true });
 
 // Vitest writes Jest's format.
-async function jestCounts(): Promise<Counts> {
-  const { numPassedTests, numFailedTests, numPendingTests } = await readReport();
+const jestCounts = (report: string): Counts => {
+  const { numPassedTests, numFailedTests, numPendingTests } = JSON.parse(report);
   return [numPassedTests, numFailedTests, numPendingTests];
+};
+
+const playwrightCounts = (report: string): Counts => {
+  const { stats } = JSON.parse(report);
+  return [stats.expected, stats.unexpected, stats.skipped];
+};
+
+interface Stage {
+  title: string;
+  start(reportFile: string): Promise<{ all?: string }>;
+  /** A stage with no counts of its own counts as one test. */
+  counts?(report: string): Counts;
 }
 
-async function playwrightCounts(): Promise<Counts> {
-  const { stats } = await readReport();
-  return [stats.expected + stats.flaky, stats.unexpected, stats.skipped];
-}
-
-/** A stage with no counts of its own counts as one test. */
-const STAGES: { title: string; start(): Promise<unknown>; counts?(): Promise<Counts> }[] = [
-  { title: 'Lint', start: () => run`npm run -s lint` },
+const IN_NODE: Stage[] = [
   { title: 'Types', start: () => run`npm run -s types` },
+  { title: 'Lint', start: () => run`npm run -s lint` },
   {
     title: 'Unit and server tests',
-    start: () => run`vitest run --reporter=default --reporter=json --outputFile=${report}`,
+    start: (file) =>
+      run`vitest run --maxWorkers=50% --reporter=default --reporter=json --outputFile=${file}`,
     counts: jestCounts,
   },
+];
+
+const FOR_PHONES: Stage[] = [
   {
     title: 'Native screens',
-    start: () => run({ cwd: inRoot('apps/mobile') })`jest --json --outputFile=${report}`,
+    start: (file) =>
+      run({ cwd: inRoot('apps/mobile') })`jest --maxWorkers=50% --json --outputFile=${file}`,
     counts: jestCounts,
   },
-  { title: 'iOS and Android bundles', start: () => checkPhoneBundles(join(scratch, 'phones')) },
+  {
+    title: 'iOS and Android bundles',
+    start: () => checkPhoneBundles(join(scratch, 'phones')).then(() => ({})),
+  },
+];
+
+const IN_BROWSER: Stage[] = [
   {
     title: 'Browser tests',
-    start: () =>
-      run({ env: { PLAYWRIGHT_JSON_OUTPUT_FILE: report } })`playwright test --reporter=list,json`,
+    start: (file) =>
+      run({ env: { PLAYWRIGHT_JSON_OUTPUT_FILE: file } })`playwright test --reporter=list,json`,
     counts: playwrightCounts,
   },
 ];
 
-async function runStage({ title, start, counts }: (typeof STAGES)[number]) {
-  console.log(`\n== ${title} ==`);
-  await rm(report, { force: true });
+async function runStage({ title, start, counts }: Stage) {
+  const reportFile = join(scratch, `${title}.json`);
   const began = Date.now();
-  const succeeded = await start().then(
-    () => true,
-    (error: Error) => void console.error(error.message),
+  const { succeeded, output = '' } = await start(reportFile).then(
+    ({ all }) => ({ succeeded: true, output: all }),
+    (error: Error) => ({ succeeded: false, output: error.message }),
   );
+  console.log(`\n== ${title} ==\n${output}`);
   // A runner that crashed has left no report.
-  const reported = await counts?.().catch(() => undefined);
+  const reported = counts && (await readFile(reportFile, 'utf8').then(counts, () => undefined));
   const [passed, failed, skipped] = reported ?? [succeeded ? 1 : 0, 0, 0];
   const seconds = Math.round((Date.now() - began) / 1000);
   return { title, passed, failed: Math.max(failed, succeeded ? 0 : 1), skipped, seconds };
+}
+
+async function runInTurn(stages: Stage[]) {
+  const results = [];
+  for (const stage of stages) results.push(await runStage(stage));
+  return results;
 }
 
 await runCommand(async () => {
@@ -69,8 +90,8 @@ await runCommand(async () => {
   chromiumProgram();
   postgresProgram('initdb');
 
-  const results = [];
-  for (const stage of STAGES) results.push(await runStage(stage));
+  console.log('The stages run side by side. Each prints its output when it ends.');
+  const results = (await Promise.all([IN_NODE, FOR_PHONES, IN_BROWSER].map(runInTurn))).flat();
   await rm(scratch, { recursive: true });
 
   console.log();

@@ -36,13 +36,9 @@ export async function openStand(page: Page, number: string) {
   const card = page.getByRole('button').getByText(`Stand ${number}`, { exact: true });
   const row = page.getByRole('rowheader').getByText(number, { exact: true });
   const sheet = page.getByRole('dialog', { name: `Stand ${number}`, exact: true });
-  // The search redraws late and recycles its rows, so a click can land on another stand.
-  for (;;) {
-    await card.or(row).first().click();
-    await page.getByRole('dialog').waitFor();
-    if (await sheet.isVisible()) return sheet;
-    await closeSheet(page);
-  }
+  await card.or(row).first().click();
+  await sheet.waitFor();
+  return sheet;
 }
 
 export const closeSheet = (page: Page) =>

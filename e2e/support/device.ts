@@ -83,12 +83,7 @@ export class Device {
 
   /** Waits until the app can open with no server. */
   async appStored(): Promise<void> {
-    const { page } = this;
-    await page.evaluate(async () => void (await navigator.serviceWorker.ready));
-    // A page that was still loading when the worker started is served by it from its next load.
-    await page
-      .waitForFunction(() => navigator.serviceWorker.controller, null, { timeout: 10_000 })
-      .catch(() => page.reload());
+    await this.page.waitForFunction(() => navigator.serviceWorker.controller);
   }
 
   /** Airplane mode. It lasts through `reopen`. */

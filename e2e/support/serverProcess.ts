@@ -1,17 +1,16 @@
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
 import { createInterface } from 'node:readline';
+import { execa } from 'execa';
 import { buildServer, BUILT_TALLMO } from '../../dev/build/server';
-import { inRoot } from '../../dev/paths';
-
-export const TALLMO_FROM_SOURCE = [
-  process.execPath,
-  '--import',
-  import.meta.resolve('tsx'),
-  inRoot('apps/server/src/cli/main.ts'),
-];
 
 let built: Promise<void> | undefined;
+
+/** Runs a `tallmo` command to its end, with these settings and no others. */
+export async function runTallmo(settings: Record<string, string>, ...args: string[]) {
+  await (built ??= buildServer());
+  return execa({ env: settings, extendEnv: false, reject: false })`${BUILT_TALLMO} ${args}`;
+}
 
 /** Runs `tallmo serve` with these settings and no others, until it listens. */
 export async function spawnServer(

@@ -5,9 +5,8 @@ import { faNoteSticky } from '@fortawesome/free-solid-svg-icons/faNoteSticky';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import type { ReactNode } from 'react';
-import { Platform, StyleSheet } from 'react-native';
 import { useTabShown, type Tab } from '@/components/kit/navigation';
-import { Coverable } from '@/components/kit/Scrim';
+import { Scene } from '@/components/kit/Scrim';
 import { TabBar } from '@/components/kit/TabBar';
 import { Register } from '@/components/register/Register';
 import { Planner } from './Planner';
@@ -41,17 +40,6 @@ export function PlanTabs() {
   );
 }
 
-/** In a browser the other tabs stay in the page, where the Tab key would still reach them. */
 function TabScene({ children }: { children: ReactNode }) {
-  const covered = !useTabShown();
-  return (
-    <Coverable covered={covered} style={[styles.scene, covered && styles.hidden]}>
-      {children}
-    </Coverable>
-  );
+  return <Scene shown={useTabShown()}>{children}</Scene>;
 }
-
-const styles = StyleSheet.create({
-  scene: { flex: 1 },
-  hidden: Platform.select<object>({ web: { visibility: 'hidden' }, default: {} }),
-});

@@ -3,10 +3,15 @@ import {
   DefaultTheme,
   getFocusedRouteNameFromRoute,
   NavigationContainer,
+  useNavigationState,
+  useRoute,
   type NavigationState,
 } from '@react-navigation/native';
-import { useMemo, type ComponentType } from 'react';
+import { useMemo, type ComponentType, type ReactNode } from 'react';
+import { Platform } from 'react-native';
 import { navigationRef, type Routes } from '@/components/kit/navigation';
+import { Scene } from '@/components/kit/Scrim';
+import { withoutSheets, type StackState } from '@/components/kit/sheetRouter';
 import { useTheme } from '@/constants/theme';
 import type { FormRoute as Route } from '@/stores/drafts';
 import { PlanScreen } from './PlanScreen';
@@ -17,7 +22,12 @@ import { SettingsTab } from './tabs/SettingsTab';
 
 const SHEETS = Object.entries(allSheets) as [keyof Routes, ComponentType][];
 
-const PAGE_OPTIONS = { headerShown: false, cardStyle: { flex: 1 } };
+const PAGE_OPTIONS = {
+  headerShown: false,
+  cardStyle: { flex: 1 },
+  // In a browser a detached page has no size, so its list would draw every row to fill it.
+  detachPreviousScreen: Platform.OS !== 'web',
+};
 
 const routesOf = (state: NavigationState): Route[] =>
   state.routes.map((route) => ({
@@ -50,14 +60,28 @@ export function RootNavigator({ routes, keep }: Props) {
       onStateChange={(state) => state && keep?.(routesOf(state))}
     >
       <SheetStack.Navigator screenOptions={PAGE_OPTIONS}>
-        <SheetStack.Screen name="Plans" component={PlansScreen} />
-        <SheetStack.Screen name="AccountSettings" component={SettingsTab} />
-        {/* A swipe from the edge pans the map. It must not close the plan. */}
-        <SheetStack.Screen name="Plan" component={PlanScreen} options={{ gestureEnabled: false }} />
+        <SheetStack.Group screenLayout={({ children }) => <PageScene>{children}</PageScene>}>
+          <SheetStack.Screen name="Plans" component={PlansScreen} />
+          <SheetStack.Screen name="AccountSettings" component={SettingsTab} />
+          {/* A swipe from the edge pans the map. It must not close the plan. */}
+          <SheetStack.Screen
+            name="Plan"
+            component={PlanScreen}
+            options={{ gestureEnabled: false }}
+          />
+        </SheetStack.Group>
         {SHEETS.map(([name, sheet]) => (
           <SheetStack.Screen key={name} name={name} component={sheet} />
         ))}
       </SheetStack.Navigator>
     </NavigationContainer>
   );
+}
+
+function PageScene({ children }: { children: ReactNode }) {
+  const { key } = useRoute();
+  const shown = useNavigationState(
+    (state) => withoutSheets(state as StackState).routes.at(-1)?.key === key,
+  );
+  return <Scene shown={shown}>{children}</Scene>;
 }

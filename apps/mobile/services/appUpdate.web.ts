@@ -21,6 +21,10 @@ export function startAppUpdates(): void {
   // Both fail with no network, which only means that there is no update yet.
   const registration = workbox.register().catch(() => undefined);
   const check = () => void registration.then((stored) => stored?.update()).catch(() => {});
+  // The worker misses a page that was loading as it started, and one after a forced reload.
+  void navigator.serviceWorker.ready.then(({ active }) => {
+    if (!navigator.serviceWorker.controller) active?.postMessage('claim');
+  });
   setInterval(check, CHECK_MS);
   addEventListener('online', check);
   addEventListener('focus', check);

@@ -1,9 +1,15 @@
 import NetInfo from '@react-native-community/netinfo';
 import type { Replica } from '@tallmo/replica';
-import { AppState } from 'react-native';
+import { AppState, Platform } from 'react-native';
 
 // Left alone, NetInfo pings a third party to test the link. Sync's own requests do that.
 NetInfo.configure({ reachabilityShouldRun: () => false });
+
+/** Call once, at start. In Chromium, NetInfo hears only of the link's quality, and can miss its return. */
+export function followBrowserConnection(): void {
+  if (Platform.OS !== 'web') return;
+  for (const event of ['online', 'offline']) globalThis.addEventListener(event, NetInfo.refresh);
+}
 
 /** Tells the replica when the connection changes or the app returns. Gives a function to stop. */
 export function followDevice(replica: Replica): () => void {

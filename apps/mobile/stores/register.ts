@@ -47,8 +47,8 @@ export function useRegister(onScreen = true) {
   // A wide window has a register in two tabs. The hidden one keeps its last query.
   const lastQuery = useRef(query$.peek());
   const query = useValue(() => (onScreen ? (lastQuery.current = query$.get()) : lastQuery.current));
-  const { sort, filter } = query;
-  const search = useDeferredValue(query.search);
+  // Never deferred: a tap or Enter straight after typing would meet the rows of the last search.
+  const { search, sort, filter } = query;
   // A save is confirmed first, and the list behind its form catches up after.
   const stands = useDeferredValue(useRecords('stand'));
   const operations = useDeferredValue(useRecords('operation'));

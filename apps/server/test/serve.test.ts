@@ -4,13 +4,11 @@ import { postgresProgram } from '../../../dev/programs';
 import { startPostgres } from '../../../dev/postgres';
 import { OWNER } from '../../../dev/testLogins';
 import { launchServer, type Server } from '../../../e2e/support/server';
-import { TALLMO_FROM_SOURCE } from '../../../e2e/support/serverProcess';
+import { runTallmo } from '../../../e2e/support/serverProcess';
 import { clientFor } from './support/client';
 import { visitLogin } from './support/login';
 
-const [node, ...flags] = TALLMO_FROM_SOURCE;
-const tallmo = (command: string, env: Record<string, string>) =>
-  execa(node!, [...flags, command], { env, extendEnv: false, reject: false });
+const tallmo = (command: string, settings: Record<string, string>) => runTallmo(settings, command);
 
 describe('tallmo serve', () => {
   let server: Server | undefined;

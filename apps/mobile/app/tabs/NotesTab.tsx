@@ -8,7 +8,7 @@ import { newestFirst } from '@tallmo/domain/lists';
 import { NOTE_FILTERS, searchNotes, type NoteFilter } from '@tallmo/domain/notes/inbox';
 import type { Note } from '@tallmo/domain/records/note';
 import { grouped } from '@tallmo/domain/values';
-import { useDeferredValue, useMemo, useState } from 'react';
+import { useMemo, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button } from '@/components/kit/Button';
 import { ChoiceChips } from '@/components/kit/ChoiceChips';
@@ -58,7 +58,7 @@ export function NotesTab() {
   const nameOf = useNameOf();
   const notes = useRecords('note');
   const [query, setQuery] = useState(EVERYTHING);
-  const { search, filter } = useDeferredValue(query);
+  const { search, filter } = query;
 
   const sorted = useMemo(() => newestFirst(notes), [notes]);
   const shown = useMemo(

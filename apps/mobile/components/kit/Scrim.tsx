@@ -1,5 +1,5 @@
 import { BlurView } from 'expo-blur';
-import { Pressable, StyleSheet, View, type ViewProps } from 'react-native';
+import { Platform, Pressable, StyleSheet, View, type ViewProps } from 'react-native';
 import { useTheme } from '@/constants/theme';
 import { FADE_IN, FADE_OUT, MovingView } from './motion';
 
@@ -32,7 +32,14 @@ export function Coverable({ covered, style, ...props }: ViewProps & { covered: b
   );
 }
 
+/** A page or a tab. In a browser the others keep their layout, where the Tab key could reach them. */
+export function Scene({ shown, ...props }: ViewProps & { shown: boolean }) {
+  return <Coverable {...props} covered={!shown} style={[styles.scene, !shown && styles.hidden]} />;
+}
+
 const styles = StyleSheet.create({
+  scene: { flex: 1 },
+  hidden: Platform.select<object>({ web: { visibility: 'hidden' }, default: {} }),
   // On a phone it stays while it fades out, and would take a tap that is meant for the page.
   shade: { position: 'absolute', inset: 0, pointerEvents: 'none' },
   covered: { pointerEvents: 'none' },

@@ -1,4 +1,4 @@
-import type { KeyboardEvent } from 'react';
+import type { KeyboardEvent, PointerEvent } from 'react';
 import {
   Platform,
   Pressable,
@@ -13,6 +13,23 @@ export interface TouchableProps extends Omit<PressableProps, 'style'> {
   style?: StyleProp<ViewStyle>;
 }
 
+const DRAG_PIXELS = 10;
+let pressedAt = { x: 0, y: 0 };
+
+// A browser drops a click whose control has moved since the press, as one on a rising or growing
+// sheet does. So the control holds the pointer, until the pointer itself is dragged away.
+const HOLDS_POINTER = {
+  onPointerDown({ currentTarget, target, pointerId, clientX, clientY }: PointerEvent) {
+    pressedAt = { x: clientX, y: clientY };
+    const isInnermost = (target as Element).closest('[tabindex], input, select') === currentTarget;
+    if (isInnermost) currentTarget.setPointerCapture(pointerId);
+  },
+  onPointerMove({ currentTarget, pointerId, clientX, clientY }: PointerEvent) {
+    const dragged = Math.hypot(clientX - pressedAt.x, clientY - pressedAt.y);
+    if (dragged > DRAG_PIXELS) currentTarget.releasePointerCapture(pointerId);
+  },
+};
+
 /** The base of every control: a button that dims while pressed and fades while disabled. */
 export function Touchable({ style, role = 'button', ...props }: TouchableProps) {
   // In a browser, Pressable answers the space bar only for the role of button.
@@ -24,7 +41,7 @@ export function Touchable({ style, role = 'button', ...props }: TouchableProps) 
   return (
     <Pressable
       {...props}
-      {...Platform.select<object>({ web: { onKeyDown } })}
+      {...Platform.select<object>({ web: { onKeyDown, ...HOLDS_POINTER } })}
       role={role}
       style={({ pressed }) => [style, pressed && styles.pressed, props.disabled && styles.disabled]}
     />

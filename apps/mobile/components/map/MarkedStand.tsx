@@ -1,6 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import { useEffect, useMemo } from 'react';
-import { useOpenStandId } from '@/components/kit/navigation';
+import { useOpenStandId, useTabShown } from '@/components/kit/navigation';
 import { useTheme } from '@/constants/theme';
 import { camera, viewport$ } from '@/stores/map/camera';
 import { useActiveTool } from '@/stores/map/tools';
@@ -14,7 +14,9 @@ export function MarkedStand() {
   const theme = useTheme();
   const layers = useMemo(() => markLayers(theme), [theme]);
   const tool = useActiveTool();
-  const openId = useOpenStandId();
+  const standId = useOpenStandId();
+  // A map that is out of sight would still be drawn again for each stand that is opened.
+  const openId = useTabShown() ? standId : null;
   const shownId = useValue(shownStandId$.get);
   const boundary = useFromPlan((view) => {
     const stand = view.get('stand', openId ?? shownId ?? '');

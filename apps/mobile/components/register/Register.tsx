@@ -44,6 +44,9 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
   );
   const scrollKey = JSON.stringify(query);
   const open = ({ id }: Stand) => navigation.navigate('Stand', { standId: id });
+  // On a phone the same key puts the keyboard away, so there it opens only a sure match.
+  const [first] = shown;
+  const asked = (wide || shown.length === 1 || first?.number === query.search.trim()) && first;
 
   const empty =
     total > 0 ? (
@@ -101,7 +104,7 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
               label="Search stands"
               value={query.search}
               onChange={(search) => changeQuery({ search })}
-              onSubmit={wide ? () => shown[0] && open(shown[0]) : undefined}
+              onSubmit={() => asked && open(asked)}
             />
           )}
           {query.filter.overlapped && <UncheckedStandsNotice />}

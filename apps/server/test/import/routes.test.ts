@@ -1,7 +1,6 @@
-import { execa } from 'execa';
 import { describe, expect, test, vi } from 'vitest';
 import { generateStands } from '../../../../dev/generatedPlan';
-import { TALLMO_FROM_SOURCE } from '../../../../e2e/support/serverProcess';
+import { runTallmo } from '../../../../e2e/support/serverProcess';
 import { mix, pull, share } from '../support/plans';
 import { storedData } from '../support/storedData';
 import { useServer } from '../support/useServer';
@@ -78,9 +77,7 @@ describe('over HTTP', () => {
 });
 
 describe('on the command line', () => {
-  const [node, ...start] = TALLMO_FROM_SOURCE;
-  const tallmo = (DATABASE_URL: string, ...args: string[]) =>
-    execa(node!, [...start, ...args], { env: { DATABASE_URL }, reject: false });
+  const tallmo = (DATABASE_URL: string, ...args: string[]) => runTallmo({ DATABASE_URL }, ...args);
   const zip = northLotPath(BOUNDARIES_ZIP[0]);
 
   test('inspect prints GeoJSON, and warns on standard error, with no database', async () => {
