@@ -49,6 +49,7 @@ test('the build is served compressed, and only hashed files are kept for good', 
   const bundle = /src="(.+?)"/.exec(await (await get('/')).text())![1]!;
   for (const [path, type, caching] of [
     ['/', 'html', 'no-cache'],
+    ['/plan/any/stands', 'html', 'no-cache'],
     ['/sw.js', 'javascript', 'no-cache'],
     ['/maplibre/maplibre-gl-worker.mjs', 'javascript', 'no-cache'],
     [bundle, 'javascript', 'public, max-age=31536000, immutable'],

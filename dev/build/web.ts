@@ -3,7 +3,7 @@ import { createRequire } from 'node:module';
 import { dirname, join } from 'node:path';
 import { promisify } from 'node:util';
 import { brotliCompress, constants, gzip } from 'node:zlib';
-import { WEB_APP_DIR } from '@tallmo/server/paths';
+import { APP_ADDRESS, WEB_APP_DIR } from '@tallmo/server/paths';
 import { inRoot } from '../paths';
 import { expoExport } from './expo';
 import { filesUnder, stampOf } from './files';
@@ -40,6 +40,8 @@ async function addServiceWorker() {
     importScripts: ['claim.js'],
     // Mail programs add their own parameters to the link in an invitation.
     ignoreURLParametersMatching: [/./],
+    navigateFallback: 'index.html',
+    navigateFallbackAllowlist: [APP_ADDRESS],
     cleanupOutdatedCaches: true,
     inlineWorkboxRuntime: true,
     sourcemap: false,

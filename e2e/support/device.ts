@@ -61,7 +61,7 @@ export class Device {
   }
 
   /** From the sign-in screen to the plan list, by the login page and the mailed code. */
-  async signIn(email: string): Promise<void> {
+  async signIn(email: string, arrival = planList(this.page)): Promise<void> {
     const { page } = this;
     await page.getByRole('button', { name: 'Sign in' }).click();
     await page.getByLabel('E-mail address').fill(email);
@@ -71,12 +71,11 @@ export class Device {
     await page.getByRole('button', { name: 'Sign in' }).click();
 
     const name = page.getByLabel('Your name');
-    const plans = planList(page);
-    await name.or(plans).waitFor();
+    await name.or(arrival).waitFor();
     if (await name.isVisible()) {
       await name.fill(nameFor(email));
       await page.getByRole('button', { name: 'Continue' }).click();
-      await plans.waitFor();
+      await arrival.waitFor();
     }
     await this.appStored();
   }

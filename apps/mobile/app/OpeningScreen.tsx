@@ -27,15 +27,7 @@ export function OpeningScreen() {
   const leave = useAction(signOut);
   const mend = useAction(repairAndTell);
 
-  if (obstacle === 'otherTab') {
-    return (
-      <EmptyState
-        icon={faWindowRestore}
-        title="Tallmo is open in another tab"
-        message="Only one tab at a time can use your plans. Close the other, and this one takes over."
-      />
-    );
-  }
+  if (!obstacle) return <LoadingState title="Opening Tallmo" />;
   if (obstacle === 'damaged') {
     return (
       <EmptyState
@@ -61,7 +53,17 @@ export function OpeningScreen() {
       </EmptyState>
     );
   }
-  if (!obstacle) return <LoadingState title="Opening Tallmo" />;
+  if ('takeOver' in obstacle) {
+    return (
+      <EmptyState
+        icon={faWindowRestore}
+        title="Tallmo is open in another tab"
+        message="Only one tab at a time can use your plans. What you have typed in the other is kept."
+      >
+        <Button label="Use here" onPress={obstacle.takeOver} />
+      </EmptyState>
+    );
+  }
   return (
     <ErrorState
       title="Your plans could not be opened"

@@ -1,3 +1,4 @@
+import { useValue } from '@legendapp/state/react';
 import { useNavigationState } from '@react-navigation/native';
 import { useEffect, useState } from 'react';
 import { showPlans, type ScreenProps } from '@/components/kit/navigation';
@@ -7,6 +8,7 @@ import { toast } from '@/components/kit/toast';
 import { PlanDownload } from '@/components/plans/PlanDownload';
 import { errorMessage } from '@/services/httpClient';
 import { usePlanEntry } from '@/stores/plans';
+import { syncStatus$ } from '@/stores/sync';
 import { PlanTabs } from './PlanTabs';
 import { closePlan, openPlan } from './scopes';
 
@@ -20,9 +22,11 @@ function OpenPlan({ planId, leaving }: { planId: string; leaving: boolean }) {
   const plan = usePlanEntry(planId);
   const [opened, setOpened] = useState(false);
   const [failure, setFailure] = useState<string>();
-  const removed = !plan;
-  const lost = removed || (opened && plan.records === 'absent');
-  const wanted = !leaving && !lost && !failure && (opened || plan.records === 'here');
+  // A link can name a plan that this device has yet to hear of.
+  const firstSync = useValue(() => syncStatus$.get().outcome === 'untried');
+  const removed = !plan && (opened || !firstSync);
+  const lost = removed || (opened && plan?.records === 'absent');
+  const wanted = !leaving && !lost && !failure && (opened || plan?.records === 'here');
 
   useEffect(() => {
     if (!wanted) return;
@@ -35,12 +39,14 @@ function OpenPlan({ planId, leaving }: { planId: string; leaving: boolean }) {
 
   useEffect(() => {
     if (!lost || leaving) return;
-    showPlans();
+    // As the first screen, this effect runs before the navigator listens.
+    queueMicrotask(showPlans);
     if (removed) toast('This plan was deleted, or is no longer shared with you.', 'info');
   }, [lost, removed, leaving]);
 
   if (lost) return null;
   if (opened) return <PlanTabs />;
+  if (!plan) return <LoadingState title="Looking for the plan" />;
   return (
     <Page title={plan.name} onBack={showPlans}>
       {failure ? (

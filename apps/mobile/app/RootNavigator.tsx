@@ -1,19 +1,18 @@
 import {
   DarkTheme,
   DefaultTheme,
-  getFocusedRouteNameFromRoute,
   NavigationContainer,
   useNavigationState,
   useRoute,
-  type NavigationState,
 } from '@react-navigation/native';
-import { useMemo, type ComponentType, type ReactNode } from 'react';
+import { useEffect, useMemo, useState, type ComponentType, type ReactNode } from 'react';
 import { Platform } from 'react-native';
-import { navigationRef, type Routes } from '@/components/kit/navigation';
+import { navigationRef, routesOf, type Routes } from '@/components/kit/navigation';
 import { Scene } from '@/components/kit/Scrim';
 import { withoutSheets, type StackState } from '@/components/kit/sheetRouter';
 import { useTheme } from '@/constants/theme';
 import type { FormRoute as Route } from '@/stores/drafts';
+import { followAddressBar, startingRoutes } from './addressBar';
 import { PlanScreen } from './PlanScreen';
 import { PlansScreen } from './PlansScreen';
 import { allSheets } from './sheets/allSheets';
@@ -29,22 +28,15 @@ const PAGE_OPTIONS = {
   detachPreviousScreen: Platform.OS !== 'web',
 };
 
-const routesOf = (state: NavigationState): Route[] =>
-  state.routes.map((route) => ({
-    name: route.name,
-    params:
-      route.name === 'Plan'
-        ? { ...route.params, screen: getFocusedRouteNameFromRoute(route) }
-        : route.params,
-  }));
-
 interface Props {
-  /** The screens to start with. */
+  /** The screens that were open when the app last ran. */
   routes?: Route[];
   keep?: (routes: Route[]) => void;
 }
 
-export function RootNavigator({ routes, keep }: Props) {
+export function RootNavigator({ routes: kept, keep }: Props) {
+  const [routes] = useState(() => startingRoutes(kept));
+  useEffect(followAddressBar, []);
   const { dark, colors } = useTheme();
   const theme = useMemo(() => {
     const base = dark ? DarkTheme : DefaultTheme;

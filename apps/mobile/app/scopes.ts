@@ -48,9 +48,9 @@ const STORES: Store[] = [
 ];
 
 /** What keeps the signed-in account from opening. */
-export const obstacle$ = snapshot<'otherTab' | 'damaged' | { fault: unknown } | undefined>(
-  undefined,
-);
+export const obstacle$ = snapshot<
+  'damaged' | { takeOver(): void } | { fault: unknown } | undefined
+>(undefined);
 
 let openings = 0;
 
@@ -81,7 +81,10 @@ export function closePlan(): void {
 
 /** Gives a function that closes it. */
 async function openAccount(session: Session) {
-  await lockDatabase(() => obstacle$.set('otherTab'));
+  await lockDatabase({
+    onHeldElsewhere: (takeOver) => obstacle$.set({ takeOver }),
+    letGo: async () => closeAccount?.(),
+  });
   const userId = session.user.id;
   await finishRepair(userId);
   const sql = await openDatabase(userId);

@@ -42,6 +42,3 @@ export function signTileRequests(token: string | undefined): void {
   const match = `^\\Q${serverUrl}/tiles/\\E.*`;
   TransformRequestManager.addHeader({ id, match, name: 'Authorization', value: bearer(token) });
 }
-
-/** Only a browser keeps the map's view in an address. */
-export function forgetMapAddress(): void {}

@@ -33,6 +33,3 @@ export function signTileRequests(token: string | undefined): void {
 
 export const transformRequest = (url: string) =>
   url.startsWith(`${serverUrl}/tiles/`) ? { url, headers } : { url };
-
-/** The view in the address bar is that of one plan, and must not pass to the next. */
-export const forgetMapAddress = () => history.replaceState(history.state, '', location.pathname);

@@ -3,24 +3,22 @@ import { seasonOf } from '@tallmo/domain/growth';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { namerFor, sortByNumber } from '@tallmo/domain/standOrder';
 import { useDeferredValue, useMemo, useRef } from 'react';
-import { sortStands, type StandSort } from '@/helpers/register/columns';
+import { sortStands } from '@/helpers/register/columns';
 import {
+  ALL_STANDS,
   filterStands,
-  NO_FILTER,
   proposedByStand,
   searchStands,
+  type StandQuery,
 } from '@/helpers/register/standQuery';
 import { useProtectedStands } from './authority';
 import { planView$, useRecords } from './plan';
 import { planState } from './scope';
 import { useUnsent } from './sync';
 
-const BY_NUMBER: StandSort = { by: 'number', descending: false };
-const EVERYTHING = { search: '', filter: NO_FILTER, sort: BY_NUMBER };
+export const query$ = planState(ALL_STANDS);
 
-const query$ = planState(EVERYTHING);
-
-export const changeQuery = (change: Partial<typeof EVERYTHING>) =>
+export const changeQuery = (change: Partial<StandQuery>) =>
   query$.set({ ...query$.peek(), ...change });
 
 const lastOrders = new WeakMap<object, readonly Stand[]>();

@@ -6,3 +6,6 @@ const beside = (path: string) => fileURLToPath(new URL(path, import.meta.url));
 export const MIGRATIONS_DIR = beside('../migrations');
 export const PUBLIC_DIR = beside('../public');
 export const WEB_APP_DIR = beside('../../mobile/dist');
+
+/** The addresses within the web app, which are all answered by its one page. */
+export const APP_ADDRESS = /^\/(?:plan\/|settings\b)/;

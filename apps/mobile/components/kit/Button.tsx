@@ -24,6 +24,8 @@ interface Props {
   grow?: boolean;
   /** 44 high, for use inside a card. */
   small?: boolean;
+  /** Enter in one of the dialog's fields presses it. */
+  shortcut?: 'Enter';
   'aria-label'?: string;
 }
 

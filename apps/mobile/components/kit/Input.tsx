@@ -39,6 +39,7 @@ export function Input({
     >
       {before}
       <TextInput
+        {...(props.onSubmitEditing && { dataSet: { ownEnter: true } })}
         {...props}
         ref={input}
         aria-invalid={invalid}

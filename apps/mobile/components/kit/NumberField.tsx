@@ -24,6 +24,7 @@ export function NumberField({ value, onChange, unit, whole, ...field }: Props) {
         aria-label={field.label}
         accessibilityHint={unit}
         inputMode={whole ? 'numeric' : 'decimal'}
+        {...{ dataSet: { figure: true } }}
         selectTextOnFocus
         invalid={!!field.error}
         placeholder="–"

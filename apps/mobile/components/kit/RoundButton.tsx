@@ -1,5 +1,8 @@
+import { Platform } from 'react-native';
 import { makeStyles, radius, size, space } from '@/constants/theme';
 import { Icon, Spinner, type IconDefinition } from './Icon';
+import { useWide } from './layout';
+import { Text } from './Text';
 import { Touchable } from './Touchable';
 
 export interface RoundButtonProps {
@@ -16,6 +19,8 @@ export interface RoundButtonProps {
   bare?: boolean;
   busy?: boolean;
   disabled?: boolean;
+  /** A letter that presses it. At a desk it is shown on the button. */
+  shortcut?: string;
 }
 
 export function RoundButton({
@@ -28,6 +33,7 @@ export function RoundButton({
   bare,
   busy,
   disabled,
+  shortcut,
 }: RoundButtonProps) {
   const styles = useStyles();
   const tone = accent ? 'onAccent' : 'text';
@@ -38,6 +44,7 @@ export function RoundButton({
       aria-checked={on}
       aria-busy={busy}
       disabled={disabled}
+      shortcut={shortcut}
       onPress={() => busy || onPress()}
       style={[
         styles.button,
@@ -47,7 +54,18 @@ export function RoundButton({
       ]}
     >
       {busy ? <Spinner tone={tone} /> : <Icon icon={icon} tone={tone} />}
+      {!!shortcut && Platform.OS === 'web' && <KeyCap letter={shortcut} />}
     </Touchable>
+  );
+}
+
+function KeyCap({ letter }: { letter: string }) {
+  const styles = useStyles();
+  if (!useWide()) return null;
+  return (
+    <Text aria-hidden variant="tab" centered style={styles.keyCap}>
+      {letter}
+    </Text>
   );
 }
 
@@ -64,5 +82,15 @@ const useStyles = makeStyles(({ colors, shadow }) => ({
   },
   accent: { backgroundColor: colors.accent, borderColor: colors.accent },
   floating: { boxShadow: shadow },
+  keyCap: {
+    position: 'absolute',
+    right: -space.xs,
+    bottom: -space.xs,
+    minWidth: space.lg,
+    borderRadius: space.xs,
+    borderWidth: size.line,
+    borderColor: colors.outline,
+    backgroundColor: colors.card,
+  },
   bare: { borderWidth: 0, marginRight: -space.xs },
 }));

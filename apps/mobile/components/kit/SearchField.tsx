@@ -23,6 +23,7 @@ export function SearchField({ label, value, onChange, onSubmit }: Props) {
       autoCapitalize="none"
       autoCorrect={false}
       enterKeyHint="search"
+      selectTextOnFocus
       value={value}
       onChangeText={onChange}
       onSubmitEditing={onSubmit}

@@ -3,7 +3,7 @@ import { useWindowDimensions, View, type ViewProps } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { makeStyles, radius, size, space } from '@/constants/theme';
 import { KeyboardAvoidingView } from './keyboard';
-import { useWide } from './layout';
+import { useBroadWidth, useWide } from './layout';
 import { MovingView, RISE_IN, SINK_OUT } from './motion';
 import { useDialogKeys } from './useDialogKeys';
 
@@ -25,9 +25,8 @@ export function SheetFrame({ title, full, broad, onClose, onLayout, children }: 
   const { width } = useWindowDimensions();
   const { top, left, right } = useSafeAreaInsets();
   const dialog = useDialogKeys(onClose);
-  const panelWidth = broad
-    ? Math.min(size.wide, width - size.panel)
-    : Math.min(size.panel, width * PANEL_SHARE);
+  const broadWidth = useBroadWidth();
+  const panelWidth = broad ? broadWidth : Math.min(size.panel, width * PANEL_SHARE);
 
   return (
     <KeyboardAvoidingView

@@ -46,6 +46,7 @@ export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }
           aria-label={`Decrease ${field.label}`}
           disabled={value <= 0}
           onPress={() => set(value - step)}
+          tabIndex={-1}
           style={styles.step}
         >
           <Icon icon={faMinus} size="sm" />
@@ -60,6 +61,11 @@ export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }
           invalid={!!field.error}
           onBlur={() => setTyped(undefined)}
           onChangeText={type}
+          // With a keyboard the arrows step, so Tab goes from one number straight to the next.
+          onKeyPress={({ nativeEvent: { key } }) => {
+            if (key === 'ArrowUp' || key === 'ArrowDown')
+              set(value + (key === 'ArrowUp' ? step : -step));
+          }}
           after={
             !!unit && (
               <Text variant="value" tone="muted" maxFontSizeMultiplier={MAX_TEXT_SCALE}>
@@ -74,6 +80,7 @@ export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }
           aria-label={`Increase ${field.label}`}
           disabled={value >= max}
           onPress={() => set(value + step)}
+          tabIndex={-1}
           style={styles.step}
         >
           <Icon icon={faPlus} size="sm" />

@@ -11,6 +11,8 @@ import { opacity } from '@/constants/theme';
 
 export interface TouchableProps extends Omit<PressableProps, 'style'> {
   style?: StyleProp<ViewStyle>;
+  /** The key that presses it while its dialog is on top, in a browser. */
+  shortcut?: string;
 }
 
 const DRAG_PIXELS = 10;
@@ -31,7 +33,7 @@ const HOLDS_POINTER = {
 };
 
 /** The base of every control: a button that dims while pressed and fades while disabled. */
-export function Touchable({ style, role = 'button', ...props }: TouchableProps) {
+export function Touchable({ style, role = 'button', shortcut, ...props }: TouchableProps) {
   // In a browser, Pressable answers the space bar only for the role of button.
   function onKeyDown(event: KeyboardEvent<HTMLElement>) {
     if (event.key !== ' ' || role === 'button') return;
@@ -41,7 +43,9 @@ export function Touchable({ style, role = 'button', ...props }: TouchableProps) 
   return (
     <Pressable
       {...props}
-      {...Platform.select<object>({ web: { onKeyDown, ...HOLDS_POINTER } })}
+      {...Platform.select<object>({
+        web: { onKeyDown, 'aria-keyshortcuts': shortcut, ...HOLDS_POINTER },
+      })}
       role={role}
       style={({ pressed }) => [style, pressed && styles.pressed, props.disabled && styles.disabled]}
     />

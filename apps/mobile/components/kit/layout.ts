@@ -32,3 +32,9 @@ export function useBottomSpace(): number {
  * plain DOM, which knows no `paddingHorizontal`.
  */
 export const BodyPadding = createContext({ paddingLeft: 0, paddingRight: 0, paddingBottom: 0 });
+
+/** The width of a sheet that holds a report or a sketch. */
+export function useBroadWidth(): number {
+  const { width } = useWindowDimensions();
+  return useWide() ? Math.min(size.wide, width - size.panel) : Math.min(size.column, width);
+}

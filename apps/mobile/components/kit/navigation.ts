@@ -1,14 +1,17 @@
 import {
   createNavigationContainerRef,
+  getFocusedRouteNameFromRoute,
   StackActions,
   useIsFocused,
   useNavigation,
   useRoute,
+  type NavigationState,
 } from '@react-navigation/native';
 import type { StackScreenProps } from '@react-navigation/stack';
 import { useEffect, useSyncExternalStore, type ComponentType } from 'react';
+import type { TABS } from '@/helpers/address';
 
-export type Tab = 'Map' | 'Stands' | 'Notes' | 'Reports' | 'Settings';
+export type Tab = (typeof TABS)[number];
 
 /**
  * Each route's params. A feature adds its sheets by merging into this interface in its routes.ts.
@@ -36,6 +39,16 @@ declare global {
 
 /** For code outside components. A component calls `useNavigation()`. */
 export const navigationRef = createNavigationContainerRef<RouteList>();
+
+/** The open screens as plain JSON, with the plan's tab among its params. */
+export const routesOf = (state: NavigationState | undefined) =>
+  (state?.routes ?? []).map((route) => ({
+    name: route.name,
+    params:
+      route.name === 'Plan'
+        ? { ...route.params, screen: getFocusedRouteNameFromRoute(route) }
+        : route.params,
+  }));
 
 /** Closes every sheet and shows a tab of the open plan. */
 export const showTab = (screen: Tab) =>

@@ -1,4 +1,5 @@
 import { UNKNOWN } from '@tallmo/domain/figures';
+import { sumOf } from '@tallmo/domain/lists';
 import type { Column, Line, Table } from '@tallmo/domain/reports/report';
 import type { ComponentProps } from 'react';
 import { View } from 'react-native';
@@ -7,18 +8,40 @@ import { makeStyles, radius, size, space, useTheme } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 import { barColor } from '@/helpers/reports/colors';
 
-/** More columns than this don't fit a screen side by side, so each line names its own figures. */
-const MOST_COLUMNS = 4;
+/** This many columns fit any screen side by side. */
+const FEW_COLUMNS = 4;
+/** What one share of a column's width needs, in points, for its figures to stay on one line. */
+const LEAST_SHARE = 13;
+
+/** `room` is the report's width. Where the columns don't fit it, each line names its own figures. */
+const fitsIn = (room: number, { columns }: Table) =>
+  columns.length <= FEW_COLUMNS ||
+  sumOf(columns, ({ width }) => width * LEAST_SHARE + space.xs) + 2 * space.lg <= room;
+
+interface Props {
+  table: Table;
+  room: number;
+}
 
 type Look = Pick<ComponentProps<typeof Text>, 'variant' | 'tone'>;
 
 function Cells({ columns, cells, ...look }: { columns: Column[]; cells: string[] } & Look) {
+  const styles = useStyles();
   return (
-    <View style={useStyles().cells}>
+    <View style={styles.cells}>
       {columns.map(({ label, width, words }, at) => (
-        <Text key={label} {...look} style={{ flex: width, textAlign: words ? 'left' : 'right' }}>
-          {cells[at]}
-        </Text>
+        <View key={label} style={{ flex: width }}>
+          <Text
+            {...look}
+            style={
+              words
+                ? columns[at - 1] && !columns[at - 1]?.words && styles.afterFigure
+                : styles.figure
+            }
+          >
+            {cells[at]}
+          </Text>
+        </View>
       ))}
     </View>
   );
@@ -41,7 +64,8 @@ function NamedCells({ columns, line }: { columns: Column[]; line: Line }) {
   );
 }
 
-export function TableHead({ table: { title, columns } }: { table: Table }) {
+export function TableHead({ table, room }: Props) {
+  const { title, columns } = table;
   const headings = columns.map(({ label, unit }) => (unit ? `${label}\n${unit}` : label));
   const styles = useStyles();
   return (
@@ -50,7 +74,7 @@ export function TableHead({ table: { title, columns } }: { table: Table }) {
         <Text role="heading" aria-level={3} variant="heading">
           {title}
         </Text>
-        {columns.length <= MOST_COLUMNS && (
+        {fitsIn(room, table) && (
           <Cells columns={columns} cells={headings} variant="caption" tone="muted" />
         )}
       </View>
@@ -58,14 +82,15 @@ export function TableHead({ table: { title, columns } }: { table: Table }) {
   );
 }
 
-export function TableLine({ table: { columns, lines }, line }: { table: Table; line: Line }) {
+export function TableLine({ table, room, line }: Props & { line: Line }) {
+  const { columns, lines } = table;
   const styles = useStyles();
   const theme = useTheme();
   const { cells, bar, warning, remark, isTotal } = line;
   return (
     <View style={[styles.card, line === lines.at(-1) && styles.last]}>
       <View accessible style={styles.line}>
-        {columns.length <= MOST_COLUMNS ? (
+        {fitsIn(room, table) ? (
           <Cells columns={columns} cells={cells} variant={isTotal ? 'pill' : 'value'} />
         ) : (
           <NamedCells columns={columns} line={line} />
@@ -94,7 +119,7 @@ export function TableLine({ table: { columns, lines }, line }: { table: Table; l
 }
 
 const useStyles = makeStyles(({ colors }) => ({
-  above: { paddingTop: space.md },
+  above: { paddingTop: space.md, backgroundColor: colors.page },
   card: { backgroundColor: colors.card, paddingHorizontal: space.lg },
   head: {
     gap: space.sm,
@@ -115,5 +140,7 @@ const useStyles = makeStyles(({ colors }) => ({
     borderColor: colors.divider,
   },
   cells: { flexDirection: 'row', gap: space.xs },
+  figure: { textAlign: 'right', fontVariant: ['tabular-nums'] },
+  afterFigure: { paddingLeft: space.md },
   bar: { height: size.bar, minWidth: size.border, borderRadius: radius.bar },
 }));

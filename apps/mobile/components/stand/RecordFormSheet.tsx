@@ -78,6 +78,7 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
         <SaveButton
           kind={otherSave ? 'secondary' : 'primary'}
           label="Save"
+          shortcut="Enter"
           disabled={invalid}
           onFailure={setFailure}
           save={save}
@@ -117,6 +118,7 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
 interface SaveProps {
   label: string;
   kind?: ButtonKind;
+  shortcut?: 'Enter';
   disabled: boolean;
   save(): Promise<void>;
   onFailure(message: string): void;

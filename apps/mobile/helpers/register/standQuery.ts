@@ -16,6 +16,7 @@ import {
 import type { Namer } from '@tallmo/domain/standOrder';
 
 export type UnsentState = 'waiting' | 'conflict' | 'failed';
+import type { StandSort } from './columns';
 
 /** What the register knows of the stands beyond their own records, by stand id. */
 export interface StandFacts {
@@ -52,6 +53,18 @@ export const NO_FILTER: StandFilter = {
   overdue: false,
   unsent: false,
   overlapped: false,
+};
+
+export interface StandQuery {
+  search: string;
+  filter: StandFilter;
+  sort: StandSort;
+}
+
+export const ALL_STANDS: StandQuery = {
+  search: '',
+  filter: NO_FILTER,
+  sort: { by: 'number', descending: false },
 };
 
 export const isFiltering = (filter: StandFilter) => Object.values(filter).flat().some(Boolean);

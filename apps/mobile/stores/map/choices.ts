@@ -2,7 +2,7 @@ import { useValue } from '@legendapp/state/react';
 import type { BasemapChoice } from '@tallmo/domain/maps/basemaps';
 import type { CameraView } from '@tallmo/domain/maps/viewport';
 import type { MapTheme } from '@/constants/mapThemes';
-import { forgetMapAddress, signTileRequests } from '@/services/mapResources';
+import { signTileRequests } from '@/services/mapResources';
 import { planView$ } from '../plan';
 import { replica } from '../replica';
 import { planState, type Store } from '../scope';
@@ -29,8 +29,7 @@ export const mapStore: Store = {
     signTileRequests(session.token);
     own(() => signTileRequests(undefined));
   },
-  async plan({ view, own, hasEnded }) {
-    own(forgetMapAddress);
+  async plan({ view, hasEnded }) {
     const stored = await shelfOf(view.planId).get(KEY).catch(ignore);
     if (!hasEnded()) choices$.set(stored ?? {});
   },

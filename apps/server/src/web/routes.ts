@@ -3,7 +3,7 @@ import { createRequire } from 'node:module';
 import express, { Router } from 'express';
 import precompressed from 'express-static-gzip';
 import { refuse } from '../http/errors';
-import { PUBLIC_DIR, WEB_APP_DIR } from '../paths';
+import { APP_ADDRESS, PUBLIC_DIR, WEB_APP_DIR } from '../paths';
 
 const FONT = createRequire(import.meta.url).resolve(
   '@fontsource-variable/inter/files/inter-latin-wght-normal.woff2',
@@ -31,6 +31,10 @@ export const pageAssets = () =>
 export function webRoutes(): Router {
   return Router()
     .use(pageAssets())
+    .get(APP_ADDRESS, (request, _response, next) => {
+      request.url = '/index.html';
+      next();
+    })
     .use(
       precompressed(WEB_APP_DIR, {
         enableBrotli: true,

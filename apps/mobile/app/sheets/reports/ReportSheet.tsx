@@ -1,9 +1,11 @@
 import { faFilePdf } from '@fortawesome/free-solid-svg-icons/faFilePdf';
 import type { Line, Table } from '@tallmo/domain/reports/report';
 import { useMemo, useState } from 'react';
+import { Platform } from 'react-native';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { Figures } from '@/components/kit/Figures';
+import { useBroadWidth, useTextScale, useWide } from '@/components/kit/layout';
 import { List } from '@/components/kit/List';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Sheet } from '@/components/kit/Sheet';
@@ -12,6 +14,7 @@ import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { ReportMap } from '@/components/reports/ReportMap';
 import { TableHead, TableLine } from '@/components/reports/TableParts';
+import { space } from '@/constants/theme';
 import { isoDay } from '@/helpers/format';
 import { pause } from '@/helpers/pause';
 import { reportHtml } from '@/helpers/reports/html';
@@ -22,9 +25,6 @@ interface Item {
   table: Table;
   line?: Line;
 }
-
-const renderItem = ({ item: { table, line } }: { item: Item }) =>
-  line ? <TableLine table={table} line={line} /> : <TableHead table={table} />;
 
 export function ReportSheet({ route }: ScreenProps<'Report'>) {
   const report = useReport(route.params.kind);
@@ -37,6 +37,10 @@ export function ReportSheet({ route }: ScreenProps<'Report'>) {
       ]),
     [report.tables],
   );
+  const wide = useWide();
+  const room = (useBroadWidth() - 2 * space.lg) / useTextScale();
+  // The headings stay in view over a long table.
+  const heads = useMemo(() => items.flatMap(({ line }, index) => (line ? [] : index)), [items]);
 
   const exporting = useAction(async () => {
     // Lets the button show that it is busy before a large plan's pages are made.
@@ -82,7 +86,15 @@ export function ReportSheet({ route }: ScreenProps<'Report'>) {
         gap="none"
         tabIndex={0}
         keyExtractor={(_item, index) => String(index)}
-        renderItem={renderItem}
+        extraData={room}
+        stickyHeaderIndices={wide && Platform.OS === 'web' ? heads : undefined}
+        renderItem={({ item: { table, line } }) =>
+          line ? (
+            <TableLine table={table} room={room} line={line} />
+          ) : (
+            <TableHead table={table} room={room} />
+          )
+        }
         ListHeaderComponent={opening}
       />
     </Sheet>

@@ -41,7 +41,12 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
     );
   }
 
-  const edit = { icon: faPen, label: 'Edit', onPress: () => navigate('EditStand', { standId }) };
+  const edit = {
+    icon: faPen,
+    label: 'Edit',
+    shortcut: 'E',
+    onPress: () => navigate('EditStand', { standId }),
+  };
   return (
     <Sheet
       title={`Stand ${standName(stand)}`}

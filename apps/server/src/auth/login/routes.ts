@@ -84,13 +84,16 @@ export function loginRoutes(context: Context): Router {
         const email = parseRequest(emailAddress, address);
         const secret = await codes.send({ ...login, email }, networkOf(request));
         // A phone may reload the page while its user reads the mail. That must send no new code.
-        response.redirect(303, `/auth/code?attempt=${secret}`);
+        const from = login.returnTo === '/' ? 'from=web&' : '';
+        response.redirect(303, `/auth/code?${from}attempt=${secret}`);
       });
     })
 
     .get('/auth/code', async ({ query }, response) => {
       const secret = typed(query, 'attempt');
-      response.send(codePage(secret, await attemptFor(secret)));
+      // A browser's Back leads here from the plan list, once the sign-in is done.
+      if (query.from === 'web' && !(await findAttempt(pool, secret))) response.redirect(303, '/');
+      else response.send(codePage(secret, await attemptFor(secret)));
     })
 
     .post('/auth/code', form, async ({ body }, response) => {
