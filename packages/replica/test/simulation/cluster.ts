@@ -1,21 +1,23 @@
 import { pino } from 'pino';
 import { startServer } from '../../../../apps/server/src/server';
 import { renewEpoch } from '../../../../apps/server/src/sync/epoch';
+import { TABLES as RECORDS } from '../../../../apps/server/src/sync/store/tables';
 import { startTestServer } from '../../../../apps/server/test/support/server';
 
 const TABLES = [
-  'plans',
-  'memberships',
-  'past_access',
-  'stands',
-  'stand_boundaries',
-  'operations',
-  'notes',
-  'changes',
+  ...Object.values(RECORDS).map(({ name }) => name),
+  ...['stand_boundaries', 'memberships', 'past_access', 'photos', 'note_photos', 'changes'],
 ];
-const EMPTY_ALL = TABLES.toReversed()
-  .map((table) => `DELETE FROM ${table};`)
-  .join('');
+// As when a dump is restored, no trigger runs and no foreign key is checked.
+const EMPTY_ALL = `SET LOCAL session_replication_role = replica;
+  ${TABLES.map((table) => `DELETE FROM ${table};`).join('')}`;
+
+const EVERY_RECORD = Object.entries(RECORDS)
+  .map(
+    ([entity, { name, dataJson }]) =>
+      `SELECT '${entity}' AS entity, id, version, deleted, ${dataJson()} AS data FROM ${name} r`,
+  )
+  .join(' UNION ALL ');
 
 export type Cluster = Awaited<ReturnType<typeof startCluster>>;
 
@@ -27,17 +29,29 @@ export async function startCluster() {
   const startSecond = () => startServer(first.context.settings, pino({ level: 'error' }));
   let second = await startSecond();
   const { pool } = first;
-  const { rows } = await pool.query(
+  const rowsOf = async (name: string, text: string) => (await pool.query({ name, text })).rows;
+  const written = await rowsOf(
+    'columns',
     `SELECT table_name, string_agg(column_name, ',') FROM information_schema.columns
      WHERE table_schema = 'public' AND is_generated = 'NEVER' GROUP BY 1`,
   );
-  const columns = Object.fromEntries(rows.map(Object.values));
+  const columns = Object.fromEntries(written.map(Object.values));
+  const users = await Promise.all([1, 2, 3].map(() => first.signUp()));
+  let cleared = 0;
 
   return {
     pool,
-    users: await Promise.all([1, 2, 3].map(() => first.signUp())),
+    users,
+    /** The same users, signed in on their other devices. */
+    usersAgain: await Promise.all(users.map(({ email }) => first.signUp(email))),
     urls: () => [first.url, second.url],
-    clear: () => pool.query(`${EMPTY_ALL} DELETE FROM rate_limits`),
+    records: () => rowsOf('records', EVERY_RECORD),
+    log: () => rowsOf('log', 'SELECT * FROM changes WHERE seq > 0 ORDER BY seq'),
+    epoch: async () => (await rowsOf('epoch', 'SELECT sync_epoch()'))[0].sync_epoch,
+    async clear() {
+      await pool.query(`${EMPTY_ALL} DELETE FROM rate_limits`);
+      if (++cleared % 50 === 0) await pool.query(`VACUUM ${TABLES}`);
+    },
     async restartServer() {
       await second.close();
       second = await startSecond();
@@ -45,18 +59,15 @@ export async function startCluster() {
     /** Like a disk snapshot. Gives the function that puts it back. */
     async backUp() {
       const everything = TABLES.map(
-        (table) => `(SELECT json_agg(t)::text FROM ${table} t) AS ${table}`,
+        (table) => `(SELECT quote_literal(json_agg(t)) FROM ${table} t) AS ${table}`,
       );
-      const [saved] = (await pool.query(`SELECT ${everything.join()}`)).rows;
+      const [saved] = await rowsOf('backup', `SELECT ${everything.join()}`);
+      const inserts = TABLES.filter((table) => saved[table]).map(
+        (table) => `INSERT INTO ${table} (${columns[table]})
+          SELECT ${columns[table]} FROM json_populate_recordset(NULL::${table}, ${saved[table]});`,
+      );
       return async () => {
-        await pool.query(EMPTY_ALL);
-        for (const table of TABLES.filter((name) => saved[name])) {
-          await pool.query(
-            `INSERT INTO ${table} (${columns[table]})
-             SELECT ${columns[table]} FROM json_populate_recordset(NULL::${table}, $1)`,
-            [saved[table]],
-          );
-        }
+        await pool.query(EMPTY_ALL + inserts.join(''));
         await renewEpoch(pool);
       };
     },

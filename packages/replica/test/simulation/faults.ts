@@ -1,3 +1,5 @@
+import { auditServer } from './promises';
+
 const YEAR_MS = 365 * 24 * 3_600_000;
 
 export function lose({ chance, network }) {
@@ -13,7 +15,7 @@ export function double({ chance, network }) {
 /** Everything on the wire reaches the servers at the same moment. */
 export async function stampede({ network, concurrent }) {
   const packets = [...network.requests];
-  if (concurrent) await Promise.all(packets.map(network.serve));
+  if (concurrent) await network.serve(...packets);
   else for (const packet of packets) await network.serve(packet);
 }
 
@@ -22,27 +24,28 @@ export async function restartDevice(world, device) {
   world.run(device);
 }
 
-export const restartServer = ({ cluster }) => cluster.restartServer();
+// It costs as much as a whole schedule.
+export const restartServer = ({ chance, cluster }) => chance.maybe(0.2) && cluster.restartServer();
 
 export const changeConnection = (_world, device) => device.replica.connectionChanged();
 
 export function setWrongClock({ chance, wrongClocks }, device) {
   const error = (chance.below(40) - 20) * YEAR_MS;
-  if (wrongClocks) device.time = Date.UTC(2027, 0, 7) + error;
+  if (wrongClocks) device.clockError = error;
 }
 
 export async function backUp(world) {
-  const { cluster, witness, tally } = world;
-  const putBack = await cluster.backUp();
-  const { roles, appliedIds } = structuredClone({
-    roles: witness.roles,
-    appliedIds: witness.appliedIds,
-  });
-  world.restoreBackup = async () => {
-    await putBack();
-    Object.assign(witness, structuredClone({ roles, appliedIds }));
-    tally.restores += 1;
-  };
+  const { cluster, witness } = world;
+  const { roles, appliedIds } = witness;
+  world.backup = { putBack: await cluster.backUp(), known: structuredClone({ roles, appliedIds }) };
 }
 
-export const restore = (world) => world.restoreBackup();
+export async function restore(world) {
+  const { backup, witness, network, devices } = world;
+  await auditServer(world);
+  for (const device of devices) for (const mark of device.shownMarks()) device.held.add(mark);
+  await backup.putBack();
+  network.serverChanged();
+  Object.assign(witness, structuredClone(backup.known));
+  world.count('restores');
+}

@@ -1,98 +1,180 @@
 import assert from 'node:assert/strict';
-import { groupBy } from '@tallmo/domain/lists';
+import { recordOf } from '@tallmo/domain/lists';
+import { kindOf } from '@tallmo/domain/records/kinds';
 import { pull } from '../../../../apps/server/test/support/plans';
-import { marksIn } from './witness';
+import { marksIn, marksOf } from './witness';
 
-/** Each record's applied changes, with the marks that it held before each. */
+/** The applied changes, oldest first, each with the marks that it wrote, overwrote, found and took. */
 async function readPast({ cluster }) {
-  const { rows: records } = await cluster.pool.query(
-    `SELECT id, version, json_build_object('comment', comment, 'siteIndex', site_index, 'devClass', dev_class) AS now FROM stands
-     UNION ALL SELECT id, version, json_build_object('comment', comment) FROM operations
-     UNION ALL SELECT id, version, json_build_object('title', title, 'text', text) FROM notes
-     UNION ALL SELECT id, version, json_build_object('municipality', municipality) FROM plans`,
+  const records = await cluster.records();
+  const log = (await cluster.log()).filter(({ status }) => status === 'applied');
+  const states = new Map<string, any>(
+    records.map(({ id, data, deleted }) => [id, { ...data, id, deleted }]),
   );
-  const log = await cluster.pool.query(
-    "SELECT * FROM changes WHERE status = 'applied' ORDER BY seq DESC",
-  );
-  const byRecord = groupBy<any, string>(log.rows, (row) => row.entity_id);
-  return records.map(({ id, version, now }) => {
-    let state = now;
-    const changes = byRecord.get(id)!.map((row, index, newestFirst) => {
-      const wrote = marksIn(row.op === 'create' ? state : row.new_values);
-      state = row.op === 'create' ? {} : { ...state, ...row.old_values };
-      // Deleting what is deleted already takes nothing from anyone.
-      const isIdle = row.op === 'delete' && newestFirst[index + 1].op === 'delete';
-      return { ...row, wrote, found: isIdle ? [] : marksIn(state) };
-    });
-    return { id, version, changes: changes.reverse() };
+
+  const changes = log.toReversed().map((row) => {
+    const { entity, entity_id: id, op } = row;
+    const after = states.get(id);
+    const earlier = log.findLast((other) => other.entity_id === id && other.version < row.version);
+    const before =
+      op === 'create'
+        ? { deleted: true }
+        : { ...after, ...row.old_values, deleted: earlier.op === 'delete' };
+    states.set(id, before);
+    const isInSight = (state) => !state.deleted && !states.get(state.standId)?.deleted;
+    const goesWith = (state) =>
+      isInSight(state) && (entity === 'plan' || state.standId === id || state === before);
+    // Deleting what is deleted already takes nothing from anyone.
+    const isIdle = op === 'delete' && before.deleted;
+    const [had, has] = [marksIn(before), marksIn(after)];
+    return {
+      ...row,
+      author: after.authorId,
+      wrote: has.filter((mark) => !had.includes(mark)),
+      overwrote: had.filter((mark) => !has.includes(mark)),
+      found: isIdle ? [] : had,
+      took:
+        op === 'delete' && !isIdle ? [...states.values()].filter(goesWith).flatMap(marksIn) : [],
+    };
   });
+  return { records, changes: changes.reverse() };
 }
 
-/** Promises 1 to 3. Call once nothing but failed changes is waiting. */
-export async function assertEditsKept(world) {
-  const { witness, devices } = world;
-  const past = await readPast(world);
-  const changes = past.flatMap((record) => record.changes);
-  const applied = changes.flatMap((change) => change.wrote);
-  const waiting = devices.flatMap((device) => device.replica.waiting());
-  const inSight = waiting.flatMap((change) => marksIn(change.values));
+function assertAppliedOnce({ witness }, { records, changes }) {
+  const own = changes.flatMap(({ id, entity_id, wrote }) =>
+    wrote.filter((mark) => {
+      const edit = witness.edits.get(mark);
+      return edit.act === witness.actByChange.get(id) && edit.id === entity_id && !edit.copied;
+    }),
+  );
+  const twice = own.find((mark, place) => own.indexOf(mark) < place);
+  assert.ok(!twice, `Promise 2: ${twice} was applied twice`);
+  for (const { id, version } of records) {
+    const made = changes.filter(({ entity_id }) => entity_id === id).length;
+    assert.equal(version, made, 'Promise 2: versions and changes differ');
+  }
+}
 
-  for (const [mark, { excused }] of witness.edits) {
-    assert.ok(
-      excused || applied.includes(mark) || inSight.includes(mark),
-      `Promise 1: ${mark} was lost`,
+function assertAware({ witness }, change) {
+  const { entity, entity_id: id, op, found, overwrote, took } = change;
+  if (kindOf(entity).conflictRule === 'author') {
+    const isOpenToAll =
+      op === 'update' && /^(importedToPlan|standId|)$/.test(Object.keys(change.new_values).join());
+    return assert.ok(
+      isOpenToAll || change.author === change.user_id,
+      `Promise 5: another's ${entity} was changed`,
     );
   }
-  for (const { id, excused } of witness.deletes.values()) {
-    const record = past.find((candidate) => candidate.id === id);
-    const happened = !record || record.changes.some((change) => change.op === 'delete');
-    const isWaiting = waiting.some((change) => change.ref.id === id);
+  if (op === 'create' || (op === 'restore' && entity === 'plan')) return;
+  const act = witness.actByChange.get(change.id);
+  assert.ok(act, `Nobody made the ${op} ${change.id} of ${id}`);
+  // Whoever restores a record has chosen to take it as it was when deleted.
+  if (op === 'restore') witness.sawInDialog(act.device, { ref: { id }, theirs: found });
+  // A change that comes back after a restore has met the rest of the record before.
+  const isBack = act.appliedIn && act.appliedIn !== witness.audits;
+  act.appliedIn ??= witness.audits;
+  const unseen = (isBack && op === 'update' ? overwrote : found).find(
+    (mark) => !witness.knew(act, mark),
+  );
+  assert.ok(!unseen, `Promise 3: the ${op} ${change.id} of ${id} was made unaware of ${unseen}`);
+  const taken = took.find((mark) => !witness.knew(act, mark, [...act.saw, ...act.heard]));
+  assert.ok(!taken, `Promise 9: the delete ${change.id} of ${id} took ${taken} unseen`);
+}
+
+function assertWhole({ witness }, { changes }) {
+  const written = new Set(changes.flatMap(({ wrote }) => wrote));
+  for (const { marks } of witness.acts) {
+    const standing = marks.filter((mark) => !witness.edits.get(mark).excused);
+    if (marks.some((mark) => witness.edits.get(mark).copied)) continue;
+    const applied = standing.filter((mark) => written.has(mark));
+    assert.ok(
+      [0, standing.length].includes(applied.length),
+      `Promise 7: of ${standing}, only ${applied} arrived`,
+    );
+  }
+}
+
+/** Promises 2, 3, 5, 7 and 9, by the server's log. Call before each restore, and at the end. */
+export async function auditServer(world) {
+  const { witness } = world;
+  const past = await readPast(world);
+  witness.audits += 1;
+  assertAppliedOnce(world, past);
+  assertWhole(world, past);
+  for (const change of past.changes) {
+    assertAware(world, change);
+    for (const mark of change.wrote) witness.arrived.add(mark);
+    for (const mark of [...change.overwrote, ...change.took]) witness.replaced.add(mark);
+  }
+  return past;
+}
+
+/** Promises 1 and 10 too. Call once nothing waits but what needs a user. */
+export async function assertNothingLost(world) {
+  const { witness, devices } = world;
+  const { records, changes } = await auditServer(world);
+  const written = new Set(changes.flatMap(({ wrote }) => wrote));
+  const waitingOn = (device) => device.replica.waiting().flatMap((card) => card.changes);
+  const inSight = new Map<any, string[]>(
+    devices.map((device) => [device, [...marksOf(waitingOn(device)), ...device.shownMarks()]]),
+  );
+  const isKept = (mark: string, device) =>
+    written.has(mark) || witness.replaced.has(mark) || inSight.get(device)?.includes(mark);
+
+  for (const [mark, { act, excused }] of witness.edits) {
+    assert.ok(excused || isKept(mark, act.device), `Promise 1: ${mark} was lost`);
+  }
+  for (const { act, id, excused } of witness.deletes) {
+    const ofRecord = changes.filter(({ entity_id }) => entity_id === id);
+    const happened = ofRecord.length === 0 || ofRecord.some(({ op }) => op === 'delete');
+    const isWaiting = waitingOn(act.device).some(({ ref }) => ref.id === id);
     assert.ok(excused || happened || isWaiting, `Promise 1: the delete of ${id} was lost`);
   }
-
-  assert.equal(new Set(applied).size, applied.length, 'Promise 2: an edit was applied twice');
-  for (const record of past) {
-    assert.equal(record.version, record.changes.length, 'Promise 2: versions and changes differ');
+  for (const { id, data } of records) {
+    const added = changes.flatMap((change) =>
+      change.entity_id === id ? (change.old_values?.photoKeys ?? []) : [],
+    );
+    const gone = added.find(
+      (key) => !data.photoKeys.includes(key) && !witness.removedPhotos.has(key),
+    );
+    assert.ok(!gone, `Promise 1: ${gone} left its note`);
+    const figures = data.appliedToStand && witness.figuresOfPlot.get(id);
+    assert.ok(
+      !figures || figures.some((mark) => witness.arrived.has(mark) || witness.isOverwritten(mark)),
+      `Promise 7: a plot reads as applied without ${figures}`,
+    );
   }
-
-  for (const change of changes.filter(({ entity }) => entity !== 'note')) {
-    const acts =
-      change.op === 'delete'
-        ? [witness.deleteByChange.get(change.id)]
-        : change.wrote.map((mark) => witness.edits.get(mark));
-    for (const act of acts) {
-      // Whoever restores a record has chosen to take it as it was when deleted.
-      if (change.op === 'restore') act.saw.push(...change.found);
-      const unseen = change.found.find((mark) => !witness.knew(act, mark));
-      assert.ok(!unseen, `Promise 3: ${change.op} [${change.wrote}] was made unaware of ${unseen}`);
-    }
+  for (const device of devices) {
+    const erased = [...device.held].find((mark) => !isKept(mark, device));
+    assert.ok(!erased, `Promise 10: ${device.name} erased ${erased}`);
   }
 }
 
 /** Promise 4. Call with every queue empty. */
 export async function assertConverged({ cluster, planId, devices, witness }) {
-  const { changes } = await pull(cluster.users[0], planId);
+  const [owner] = cluster.users;
+  const isThere = (await pull(owner)).changes[0]?.data;
+  const { changes } = isThere ? await pull(owner, planId) : { changes: [] };
   const deleted = changes.filter((entry) => entry.deleted).map((entry) => entry.id);
   const live = changes.filter(({ data }) => data && !deleted.includes(data.standId));
-  const records = live.map(({ id, version, data }) => [id, { ...data, id, version }]);
+  const records = Object.fromEntries(
+    live.map(({ id, version, data }) => [id, { ...data, id, version }]),
+  );
 
-  for (const { replica, view, user, name } of devices) {
-    const plans = replica.plans().map((entry) => {
-      const { role, standCount, areaHa, records, standsPulled, syncedAt, ...plan } = entry;
-      return plan;
-    });
-    const reopened = await replica.openPlan(planId);
-    for (const shown of [view, reopened]) {
-      const held = [
-        ...plans,
-        ...shown.list('stand').map((stand) => ({ ...stand, geometry: shown.boundary(stand.id) })),
-        ...shown.list('operation'),
-        ...shown.list('note'),
-      ];
-      assert.deepEqual(
-        { [`Promise 4 on ${name}`]: Object.fromEntries(held.map((record) => [record.id, record])) },
-        { [`Promise 4 on ${name}`]: Object.fromEntries(witness.roles.get(user.id) ? records : []) },
-      );
+  for (const device of devices) {
+    const { replica, user, name } = device;
+    for (const view of [device.view, await replica.openPlan(planId)]) {
+      const held = {};
+      for (const { ref, record } of device.shown(view)) {
+        const { id, entity } = ref;
+        // The list adds to a plan what is not in its record.
+        const fields = Object.keys((entity === 'plan' && records[id]) || record);
+        held[id] = recordOf(fields, (field) => record[field]);
+        if (entity === 'stand') held[id].geometry = view.boundary(id);
+        if (entity === 'track') held[id].points = (await replica.readWhole(ref)).points;
+      }
+      const where = `Promise 4 on ${name}`;
+      assert.deepEqual({ [where]: held }, { [where]: witness.roleOf(user) ? records : {} });
     }
   }
 }
