@@ -1,5 +1,5 @@
 import { createHash, randomBytes } from 'node:crypto';
-import type { Queryable } from '../db/pool';
+import { prepared, type Queryable } from '../db/pool';
 import type { User } from './accounts';
 
 export const newSecret = () => randomBytes(32).toString('base64url');
@@ -22,12 +22,12 @@ export async function issueToken(db: Queryable, userId: string): Promise<string>
 export async function sessionsForTokens(db: Queryable, tokens: readonly string[]) {
   const hashes = tokens.map((token) => hash(token));
   const { rows } = await db.query<{ id: string; user: User | null; renew: boolean | null }>(
-    `SELECT s.id, s.expires_at < ${FRESH_EXPIRY} - interval '1 day' AS renew,
+    prepared(`SELECT s.id, s.expires_at < ${FRESH_EXPIRY} - interval '1 day' AS renew,
        (SELECT json_build_object('id', id, 'email', email, 'displayName', display_name)
         FROM users WHERE id = s.user_id) AS user
      FROM unnest($1::bytea[]) WITH ORDINALITY given(token_hash, place)
        LEFT JOIN sessions s ON s.token_hash = given.token_hash AND s.expires_at > now()
-     ORDER BY place`,
+     ORDER BY place`),
     [hashes],
   );
   for (const due of hashes.filter((_hash, place) => rows[place]?.renew)) {

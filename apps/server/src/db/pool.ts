@@ -20,13 +20,25 @@ export function openPool(connectionString: string, size: number): Pool {
 
 const names = new Map<string, string>();
 
-/**
- * A statement that each connection plans once. That plan may date from when the tables were small,
- * so this is not for a statement that looks up many rows.
- */
+/** A statement that each connection keeps, with its plan if PostgreSQL finds that worthwhile. */
 export function prepared(text: string): QueryConfig {
   if (!names.has(text)) names.set(text, `tallmo ${names.size}`);
   return { name: names.get(text), text };
+}
+
+const BULK = { rows: 100, pages: 100 };
+
+/**
+ * Call after adding rows. Plans that were made for a small table scan it for each look-up and each
+ * foreign key, and autovacuum would renew them only a minute after an import.
+ */
+export async function noteGrowth(db: Queryable, table: string, rows: number): Promise<void> {
+  if (rows < BULK.rows) return;
+  const small = await db.query('SELECT FROM pg_class WHERE oid = $1::regclass AND relpages < $2', [
+    table,
+    BULK.pages,
+  ]);
+  if (small.rowCount) await db.query(`ANALYZE (SKIP_LOCKED) ${table}`);
 }
 
 /** `work` must query through its argument alone: a pool may hold a single connection. */

@@ -9,7 +9,7 @@ import { parseRequest, refuse } from '../http/errors';
 import { jsonBody } from '../http/jsonBody';
 import { requireMember } from '../plans/access';
 import { answerInEpoch } from './epoch';
-import { accountFeed } from './pull/accountFeed';
+import { readAccountPage } from './pull/accountFeed';
 import { pageBytes, waitForPage } from './pull/page';
 import { planFeed } from './pull/planFeed';
 import { pushChanges } from './push/push';
@@ -62,7 +62,6 @@ export function syncRoutes(context: Context): Router {
     refuse('push_too_large', { mb: LIMITS.pushBytes / 1e6 }),
   );
   const readPlan = planFeed(context.pool);
-  const readAccount = accountFeed(context.pool);
   const router = Router();
 
   router.post('/sync/push', signedIn, pushBody, async (request, response) => {
@@ -81,7 +80,7 @@ export function syncRoutes(context: Context): Router {
 
   router.get('/sync/pull', signedIn, async (request, response) => {
     const { wait, ofAccount, ofPlan } = pullIn(request, response);
-    const read = () => (ofPlan ? readPlan(ofPlan) : readAccount(ofAccount));
+    const read = () => (ofPlan ? readPlan(ofPlan) : readAccountPage(context.pool, ofAccount));
     const feed = ofPlan?.planId ?? ofAccount.userId;
     const page = await waitForPage(context.signals, { feed, seconds: wait, response }, read);
     const gzipped = request.acceptsEncodings('gzip') && (await page.gzipped);

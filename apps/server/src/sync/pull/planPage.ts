@@ -30,14 +30,14 @@ async function measurePage(
   limit: number,
 ) {
   const { rows } = await db.query<{ last: number; more: boolean; entities: Entity[] }>(
-    `SELECT max(seq) FILTER (WHERE fits)::float8 AS last, NOT bool_and(fits) AS more,
+    prepared(`SELECT max(seq) FILTER (WHERE fits)::float8 AS last, NOT bool_and(fits) AS more,
        array_agg(DISTINCT entity) FILTER (WHERE fits) AS entities
      FROM (
        SELECT entity, seq,
          row_number() OVER page < $3 AND sum(bytes) OVER page - bytes < ${PAGE_BYTES} AS fits
        FROM (${NEXT_RECORDS}) next WINDOW page AS (ORDER BY seq ROWS UNBOUNDED PRECEDING)
      ) measured
-     HAVING count(*) > 0`,
+     HAVING count(*) > 0`),
     [planId, after, limit + 1, except],
   );
   return rows[0];
@@ -68,7 +68,7 @@ async function readPageRows(
            THEN ${boundaryOfRow(page.packed ? 'packed' : 'geometry::text')} END`
       : 'NULL';
   const { rows } = await db.query<PageRow>(
-    `SELECT r.id, r.version, r.fields, r.updated_by AS "updatedBy", ${makerColumn} AS "madeBy",
+    prepared(`SELECT r.id, r.version, r.fields, r.updated_by AS "updatedBy", ${makerColumn} AS "madeBy",
        CASE WHEN NOT r.deleted THEN ${dataJson()}::text END AS data, ${boundary} AS boundary
      FROM (
        SELECT t.*, CASE WHEN ${entity !== 'plan'} AND t.whole_seq <= $2 THEN ARRAY(
@@ -78,7 +78,7 @@ async function readPageRows(
          ) END AS fields
        FROM ${name} t WHERE t.${planColumn} = $1 AND ${seqAfter('$3')} AND seq <= $4
          AND seq <> ALL($5) ORDER BY seq
-     ) r`,
+     ) r`),
     [page.planId, page.start, page.reached, page.last, page.except ?? []],
   );
   return rows;

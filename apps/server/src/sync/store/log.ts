@@ -6,7 +6,7 @@ import type {
   FirstApplied,
   HistoryEntry,
 } from '@tallmo/domain/sync/wire';
-import type { Queryable } from '../../db/pool';
+import { noteGrowth, prepared, type Queryable } from '../../db/pool';
 import { keyLists, type StoredRecord } from './records';
 import { isoTime } from './tables';
 
@@ -44,12 +44,12 @@ export interface Sender {
 /** Each change's final result, or else its conflict. */
 export async function readResults(db: Queryable, userId: string, changeIds: string[]) {
   const { rows } = await db.query<{ result: Remembered }>(
-    `SELECT json_strip_nulls(row_to_json(found)) AS result
+    prepared(`SELECT json_strip_nulls(row_to_json(found)) AS result
      FROM unnest($2::uuid[]) k(id), LATERAL (
        SELECT id, status, version, entity_id AS "entityId", code, reason,
          CASE WHEN status = 'rejected' THEN new_values END AS "values", message
        FROM changes WHERE user_id = $1 AND id = k.id ORDER BY status = 'conflict' LIMIT 1
-     ) found`,
+     ) found`),
     [userId, changeIds],
   );
   return new Map(rows.map(({ result }) => [result.id, result]));
@@ -58,16 +58,17 @@ export async function readResults(db: Queryable, userId: string, changeIds: stri
 export async function appendToLog(db: Queryable, sender: Sender, at: string, log: LogEntry[]) {
   if (log.length === 0) return;
   await db.query(
-    `INSERT INTO changes (user_id, session_id, received_at,
+    prepared(`INSERT INTO changes (user_id, session_id, received_at,
        id, status, plan_id, seq, entity, entity_id, op, version, base_version, new_values,
        old_values, made_at, action, kind, details, settles, first_applied, code, reason, message)
      SELECT $1, $2, $3, * FROM json_to_recordset($4) AS sent(
        id uuid, status text, "planId" uuid, seq int8, entity text, "entityId" uuid, op text,
        version int, "baseVersion" int, "values" json, previous json, "madeAt" timestamptz,
        action uuid, kind text, details json, settles uuid, first json, code int2, reason text,
-       message text)`,
+       message text)`),
     [sender.userId, sender.sessionId, at, JSON.stringify(log)],
   );
+  await noteGrowth(db, 'changes', log.length);
 }
 
 /** Of the change `c` and its user `u`. */
@@ -85,7 +86,7 @@ export type SetterOf = (field: string) => Setter | undefined;
 export async function readSetters(db: Queryable, records: StoredRecord[]): Promise<SetterOf[]> {
   if (records.length === 0) return [];
   const { rows } = await db.query<Setter & { place: number; field: string }>(
-    `SELECT k.place::int - 1 AS place, c.field, ${AUTHORSHIP},
+    prepared(`SELECT k.place::int - 1 AS place, c.field, ${AUTHORSHIP},
        c.received_at AS "receivedAt", c.first_applied AS first
      FROM unnest($1::uuid[], $2::uuid[], $3::text[], $4::int8[])
        WITH ORDINALITY k(plan_id, id, entity, seq, place)
@@ -99,7 +100,7 @@ export async function readSetters(db: Queryable, records: StoredRecord[]): Promi
          AND entity = k.entity AND status = 'applied'
        ORDER BY field, seq DESC
      ) c
-     LEFT JOIN users u ON u.id = c.user_id`,
+     LEFT JOIN users u ON u.id = c.user_id`),
     [...keyLists(records), records.map(({ entity }) => entity), records.map(({ seq }) => seq)],
   );
   const setters = new Map(rows.map((row) => [`${row.place} ${row.field}`, row]));
