@@ -107,7 +107,15 @@ export async function readCases(store: Store, sql: Reader, list: ActionList, seq
       .filter(({ state }) => state === 'conflict')
       .flatMap(({ changes }) => changes.flatMap((change) => disputedBy(change) ?? []));
   const refs = disputedIn([...cards.values()].flat()).map(({ ref }) => ref);
-  const copyOf = await readCopiesOf(sql, refs, refs);
+  const ids = new Set<unknown>(refs.map(({ id }) => id));
+  const work = list
+    .all()
+    .flatMap(({ changes }) => changes.filter(({ previous }) => ids.has(previous.standId)));
+  const copyOf = await readCopiesOf(sql, [...refs, ...work.map(({ ref }) => ref)], refs);
+  /** They moved it to another stand before they deleted this one. */
+  const hasLeft = (ref: RecordRef, standId: string) =>
+    (copyOf(ref)?.standId ?? standId) !== standId &&
+    !list.steps(ref).some(({ change }) => change.payload.standId === standId);
 
   /** Reads the list afresh, since settling one card can change another. */
   return (seq: number): Case | undefined => {
@@ -120,7 +128,8 @@ export async function readCases(store: Store, sql: Reader, list: ActionList, seq
         .ofPlan(head.planId)
         .filter(isUnsettled)
         .flatMap(stepsIn)
-        .filter(({ change }) => standOf(change)?.id === id || change.previous.standId === id);
+        .filter(({ change }) => standOf(change)?.id === id || change.previous.standId === id)
+        .filter(({ change }) => !hasLeft(change.ref, id));
     const disputed = new Map(disputedIn(actions).map((one) => [keyOf(one.ref), one]));
     const stakes = Array.from(disputed.values(), ({ ref, version }): Stake => {
       const theirs = copyOf(ref);

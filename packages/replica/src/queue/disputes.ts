@@ -38,7 +38,8 @@ export function compareSides({ entity }: RecordRef, steps: Step[], theirs: Copy)
   const changed = isKnown
     ? differingValues(entity, mine, began, set).filter((name) => !cameBack(name))
     : set;
-  const news = differingValues(entity, mine, theirs, changed);
+  // A deleted copy has the values that this device last saw, which the server may never have had.
+  const news = theirs.deleted ? changed : differingValues(entity, mine, theirs, changed);
   const theyChanged = isKnown ? differingValues(entity, began, theirs) : news;
   const { labelPoint: _point, box: _box, ...shown } = mine;
   return {

@@ -57,7 +57,7 @@ function setLaterAdrift(revision: Revision, { action, change }: Step): void {
 async function giveUp(revision: Revision, found: Case, lost: Step[], falling: Action[] = []) {
   const { dropped, facts } = await falloutOf(revision, lost, falling, found.readPlan);
   const disputed = new Set(found.stakes.map(({ ref }) => keyOf(ref)));
-  for (const step of lost) {
+  for (const step of [...lost, ...dropped]) {
     if (disputed.has(keyOf(step.change.ref))) concede(revision, step, step.change.payload);
   }
   dropSteps(revision, [...lost, ...dropped]);
