@@ -13,7 +13,7 @@ import { Witness } from './witness';
 
 const STEPS = 90;
 
-const sync = (_world, device) => void device.replica.syncNow();
+export const sync = (_world, device) => void device.replica.syncNow();
 const download = ({ planId }, device) => void device.replica.download(planId);
 
 async function removeDownload({ planId }, device) {
@@ -26,7 +26,7 @@ function fireTimer({ chance }, { timers }) {
   callback?.();
 }
 
-async function movePacket({ chance, network }) {
+export async function movePacket({ chance, network }) {
   const packet = chance.pick([...network.requests, ...network.replies]);
   if (packet) await (packet.reply ? network.answer(packet) : network.serve(packet));
 }
@@ -44,7 +44,7 @@ async function carry({ network }, device?) {
   assert.fail('The devices never fall silent');
 }
 
-function findCoverage(world, device) {
+export function findCoverage(world, device) {
   sync(world, device);
   return carry(world, device);
 }
