@@ -128,7 +128,7 @@ test(`${run.numRuns} bad requests give no 5xx and store nothing`, NO_TIME_LIMIT,
 });
 
 test('any value in any field is stored or refused, never a fault', NO_TIME_LIMIT, async () => {
-  const { owner, planId, standId } = await furnishedPlan(server);
+  const { owner, planId, standId, ids } = await furnishedPlan(server);
   const fields = Object.entries(payloadsFor(standId)).flatMap(([entity, { create }]) =>
     Object.keys(kindOf(entity as any).fields).map((field) => ({ entity, create, field })),
   );
@@ -136,6 +136,21 @@ test('any value in any field is stored or refused, never a fault', NO_TIME_LIMIT
     const changes = fields.map(({ entity, create, field }) =>
       change(planId, entity, randomUUID(), 0, { ...create, [field]: value }),
     );
+    for (const name of [
+      'action',
+      'kind',
+      'details',
+      'after',
+      'seen',
+      'settles',
+      'lost',
+      'was',
+      'first',
+    ]) {
+      const edit = change(planId, 'note', ids.note, 1, { photoKeys: [] });
+      const staleDelete = change(planId, 'stand', standId, 9);
+      changes.push({ ...edit, [name]: value }, { ...staleDelete, [name]: value });
+    }
     expect(await push(owner, ...changes)).toHaveLength(changes.length);
   };
   await fc.assert(fc.asyncProperty(anyValue, isJudged), { ...run, numRuns: run.numRuns / 5 });

@@ -20,7 +20,7 @@ import {
   type Hindrance,
 } from './dependencies';
 import { reviseByHand } from './reconcile';
-import { queueEdits } from './save';
+import { queueEdits, readWhole } from './save';
 
 /** What an action does to one record, with what it takes to put that in words. */
 export interface RecordChange {
@@ -141,15 +141,19 @@ export const retryCards = (store: Store, seqs: number | number[]) =>
     }
 
     const lost = actions.filter(({ state, changes }) => state === 'lost' && !changes[0]?.failure);
-    for (const action of lost) revision.remove(action);
     // Waiting work may need a record that is made again, so that goes first.
     const remade = lost.filter(({ changes }) => changes[0]?.op === 'create');
+    for (const action of remade) revision.remove(action);
     revision.addBefore(
       0,
       remade.map((action) => ({ ...action, state: 'queued', adrift: true })),
     );
-    for (const { change } of lost.flatMap(stepsIn)) {
+    for (const { action, change } of lost.flatMap(stepsIn)) {
       const { op, ref, payload: fields } = change;
-      if (op !== 'create') await queueEdits(store, tx, revision, [{ op, ref, fields }]);
+      if (op === 'create') continue;
+      // One record that the user has deleted since must not keep the others from going.
+      if (op !== 'restore' && lost.length > 1 && !(await readWhole(store, tx, ref))) continue;
+      revision.remove(action);
+      await queueEdits(store, tx, revision, [{ op, ref, fields }]);
     }
   });

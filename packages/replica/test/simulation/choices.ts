@@ -8,6 +8,12 @@ import { marksIn, marksOf } from './witness';
 const cardsIn = ({ replica }, ...states) =>
   replica.waiting().filter(({ state }) => states.includes(state));
 
+const asEdit = ({ action: op, ref, values }) => ({
+  op,
+  ref,
+  fields: op === 'delete' ? undefined : values,
+});
+
 export async function openDialog({ chance }, device) {
   const card = chance.pick(cardsIn(device, 'conflict'));
   const conflict = card && (await device.replica.readConflict(card.seq));
@@ -171,9 +177,13 @@ export async function handleFailure(world, device) {
   if (card.state === 'lost') world.count('losses');
   if (chance.maybe(0.3)) return discardAny(world, device, card);
   const cards = chance.maybe(0.5) ? [card] : cardsIn(device, card.state);
-  witness.begin(device).ids = new Set(cards.map(({ ref }) => ref.id));
+  const act = witness.begin(device);
+  const sendable = cards.filter((one) => one.sendable);
+  witness.saved(act, sendable.map(asEdit), []);
   world.tell('  retried', cards);
-  await device.replica.retry(cards.map(({ seq }) => seq));
+  await device.replica.retry(cards.map(({ seq }) => seq)).catch((error) => {
+    if (error.code !== 'gone' || sendable.length > 1) throw error;
+  });
 }
 
 export async function undo(world, device, target) {
@@ -199,12 +209,7 @@ export async function undo(world, device, target) {
   }
 
   const card = device.replica.waiting().find(({ seq }) => seq === target);
-  const edits = changes.map(({ action: op, ref, values }) => ({
-    op,
-    ref,
-    fields: op === 'delete' ? undefined : values,
-  }));
-  witness.saved(witness.begin(device), edits, shown);
+  witness.saved(witness.begin(device), changes.map(asEdit), shown);
   witness.dropped(device, card?.changes ?? []);
   await device.replica.undo(target);
   world.count('undos');
