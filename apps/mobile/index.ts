@@ -1,3 +1,4 @@
+import './startLanguage';
 import { registerRootComponent } from 'expo';
 import { preventAutoHideAsync } from 'expo-splash-screen';
 import { App } from '@/app/App';

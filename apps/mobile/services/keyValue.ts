@@ -12,13 +12,19 @@ export const tokenVault = {
   remove: (key: string) => SecureStore.deleteItemAsync(key, options),
 };
 
-const fileOf = (key: string) => new File(Paths.cache, `${key}.txt`);
+function textsIn(folder: 'cache' | 'document') {
+  const fileOf = (key: string) => new File(Paths[folder], `${key}.txt`);
+  return {
+    read: (key: string) => (fileOf(key).exists ? fileOf(key).textSync() : null),
+    write: (key: string, value: string) => fileOf(key).write(value),
+    remove(key: string) {
+      if (fileOf(key).exists) fileOf(key).delete();
+    },
+  };
+}
 
 /** A text is stored by the time the call returns. The database has to wait its turn. */
-export const instantStorage = {
-  read: (key: string) => (fileOf(key).exists ? fileOf(key).textSync() : null),
-  write: (key: string, value: string) => fileOf(key).write(value),
-  remove(key: string) {
-    if (fileOf(key).exists) fileOf(key).delete();
-  },
-};
+export const instantStorage = textsIn('cache');
+
+/** The same, for a choice that must outlast a cleared cache. */
+export const preferences = textsIn('document');

@@ -9,3 +9,5 @@ export const instantStorage = {
   write: (key: string, value: string) => localStorage.setItem(`tallmo.${key}`, value),
   remove: (key: string) => localStorage.removeItem(`tallmo.${key}`),
 };
+
+export const preferences = instantStorage;

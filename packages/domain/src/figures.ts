@@ -1,15 +1,15 @@
 import dayjs, { type ConfigType } from 'dayjs';
 import type { LonLat } from './geo/geometry';
+import { grouped, language, locale, numberMarks, t, type Language } from './language';
 import type { Checked } from './records/checkPayload';
 import { SPECIES, type SpeciesMix } from './species';
-import { grouped } from './values';
 
 export const UNKNOWN = '–';
 
 /** With thousands separators and exactly this many decimals. */
 export function formatNumber(value: number, decimals = 0): string {
   const [wholePart, fraction] = Math.abs(value).toFixed(decimals).split('.');
-  const digits = grouped(Number(wholePart)) + (fraction ? `.${fraction}` : '');
+  const digits = grouped(Number(wholePart)) + (fraction ? numberMarks().decimal + fraction : '');
   return value < 0 && /[1-9]/.test(digits) ? `-${digits}` : digits;
 }
 
@@ -17,14 +17,24 @@ export function formatNumber(value: number, decimals = 0): string {
 export const formatCount = (count: number, one: string, many = `${one}s`) =>
   `${grouped(count)} ${count === 1 ? one : many}`;
 
-/** "5 Jan 2027" */
-export const formatDate = (moment: ConfigType) => dayjs(moment).format('D MMM YYYY');
+const dateFormats: Partial<Record<Language, Intl.DateTimeFormat>> = {};
+const DATE_PARTS = { day: 'numeric', month: 'short', year: 'numeric' } as const;
+
+/** "5 Jan 2027" or "5 jan. 2027" */
+export function formatDate(moment: ConfigType): string {
+  const [date, format] = [
+    dayjs(moment),
+    (dateFormats[language()] ??= new Intl.DateTimeFormat(locale(), DATE_PARTS)),
+  ];
+  // Systems differ on this one month.
+  return date.isValid() ? format.format(date.toDate()).replace('Sept', 'Sep') : UNKNOWN;
+}
 
 export const formatArea = (ha: number | null) =>
   ha === null ? UNKNOWN : `${formatNumber(ha, 2)} ha`;
 
 export const formatVolume = (m3: number | null) =>
-  m3 === null ? UNKNOWN : `${formatNumber(m3)} m³`;
+  m3 === null ? UNKNOWN : `${formatNumber(m3)} ${t('m³')}`;
 
 export function formatLength(metres: number): string {
   const whole = Math.round(metres);
@@ -33,37 +43,48 @@ export function formatLength(metres: number): string {
 
 /** "60.64° N, 15.23° E" */
 export function formatPosition([lon, lat]: LonLat, decimals: number): string {
-  const degrees = (value: number, sides: string) =>
-    `${Math.abs(value).toFixed(decimals)}° ${sides[value < 0 ? 1 : 0]}`;
-  return `${degrees(lat, 'NS')}, ${degrees(lon, 'EW')}`;
+  const degrees = (value: number, sides: string[]) =>
+    `${formatNumber(Math.abs(value), decimals)}° ${sides[value < 0 ? 1 : 0]}`;
+  return `${degrees(lat, [t('N'), t('S')])}, ${degrees(lon, [t('E'), t('W')])}`;
 }
 
 /** A value with up to two decimals, and its unit: "21.6 m", "1 year". */
 export function formatQuantity(value: number | null, unit?: string): string {
   if (value === null) return UNKNOWN;
-  const digits = formatNumber(value, 2).replace(/\.?0+$/, '');
+  const digits = formatNumber(value, 2).replace(/[.,]00$|0$/, '');
   if (!unit) return digits;
   return `${digits} ${unit === 'years' && digits === '1' ? 'year' : unit}`;
 }
 
 /** "70/20/10". The two rarer groups appear only when they have a share. */
 export function formatMix(mix: SpeciesMix | null, separator = '/'): string {
-  if (!mix) return 'No trees';
+  if (!mix) return t('No trees');
   const shares = SPECIES.map((species) => mix[species]);
   while (shares.length > 3 && shares.at(-1) === 0) shares.pop();
   return shares.join(separator);
 }
 
+/** A number as it starts out in a form's box. */
+export const typedNumber = (value: number | null | undefined) =>
+  String(value ?? '').replace('.', numberMarks().decimal);
+
 /** A number as a person types it, with a decimal comma or point. Nothing typed is null. */
 export function parseTypedNumber(typed: string): Checked<number | null> {
   const compact = typed.trim().replace(/(\d)\s(?=\d{3}(\D|$))/g, '$1');
   if (compact === '') return { ok: true, value: null };
-  if (/^[1-9]\d{0,2},\d{3}$/.test(compact)) {
-    const readings = `${compact.replace(',', '')} or ${compact.replace(',', '.')}`;
-    return { ok: false, message: `${compact} can be read two ways. Type ${readings}` };
+  if (numberMarks().group === ',' && /^[1-9]\d{0,2},\d{3}$/.test(compact)) {
+    const readings = {
+      typed: compact,
+      whole: compact.replace(',', ''),
+      decimal: compact.replace(',', '.'),
+    };
+    return {
+      ok: false,
+      message: t('{{typed}} can be read two ways. Type {{whole}} or {{decimal}}', readings),
+    };
   }
   if (!/^[-+]?(\d+[.,]?\d*|[.,]\d+)$/.test(compact)) {
-    return { ok: false, message: 'Enter a number, such as 12 or 12.5' };
+    return { ok: false, message: t('Enter a number, such as 12 or 12.5') };
   }
   return { ok: true, value: Number(compact.replace(',', '.')) };
 }

@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { grouped } from './language';
 
 // PostgreSQL stores neither a NUL nor half of a surrogate pair.
 const STORABLE = /^[^\0\ud800-\udfff]*$/u;
@@ -38,7 +39,4 @@ export const email = z
   .toLowerCase()
   .pipe(z.email('Enter a valid e-mail address').max(254, 'That e-mail address is too long'));
 
-/** A whole number with thousands separators, as in "17,588". */
-export function grouped(value: number): string {
-  return String(Math.round(value)).replace(/\B(?=(\d{3})+$)/g, ',');
-}
+export { grouped };

@@ -1,12 +1,16 @@
+import { faLanguage } from '@fortawesome/free-solid-svg-icons/faLanguage';
 import { faRightFromBracket } from '@fortawesome/free-solid-svg-icons/faRightFromBracket';
 import { faUser } from '@fortawesome/free-solid-svg-icons/faUser';
 import { faUserXmark } from '@fortawesome/free-solid-svg-icons/faUserXmark';
 import { useValue } from '@legendapp/state/react';
 import { countUnsent, eraseAccount, signOut } from '@/app/scopes';
-import { confirm } from '@/components/kit/dialog';
+import { LANGUAGE_NAMES, t } from '@tallmo/domain/language';
+import { choose, confirm } from '@/components/kit/dialog';
 import { Row } from '@/components/kit/Row';
+import { optionsOf } from '@/components/kit/Select';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
+import { languageChoice, restartIn } from '@/services/language';
 import { formatCount } from '@/helpers/format';
 import { plans$ } from '@/stores/plans';
 import { session$ } from '@/stores/session';
@@ -43,13 +47,31 @@ async function askAndDelete() {
   toast('Your account is deleted');
 }
 
+const LANGUAGES = { device: t('As the device'), ...LANGUAGE_NAMES };
+
+async function askForLanguage() {
+  const choice = await choose({
+    title: t('Language'),
+    message: t('Tallmo restarts in the language that you choose.'),
+    choices: optionsOf(LANGUAGES),
+  });
+  if (choice && choice !== languageChoice()) await restartIn(choice);
+}
+
 export function AccountRows() {
+  const speak = useAction(askForLanguage);
   const user = useValue(() => session$.get()?.user);
   const leave = useAction(askAndSignOut);
   const erase = useAction(askAndDelete);
   return (
     <>
       {user && <Row icon={faUser} label={user.displayName} detail={user.email} />}
+      <Row
+        icon={faLanguage}
+        label={t('Language')}
+        value={LANGUAGES[languageChoice()]}
+        onPress={speak.run}
+      />
       <Row
         icon={faRightFromBracket}
         label="Sign out"
