@@ -99,6 +99,11 @@ export async function choose(world, device) {
   witness.dropped(device, lost);
   if (!keep.moveTo && lost.some(({ wholly }) => wholly))
     witness.dropped(device, [...conflict.goesWith, ...conflict.orphans]);
+  if (keep.moveTo)
+    witness.dropped(
+      device,
+      conflict.orphans.filter(({ action }) => action === 'delete'),
+    );
   world.defeats.push({ device, epoch: conflict.epoch, marks: marksOf(lost) });
 }
 

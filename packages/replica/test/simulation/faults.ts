@@ -1,4 +1,5 @@
 import { auditServer } from './promises';
+import { marksIn } from './witness';
 
 const YEAR_MS = 365 * 24 * 3_600_000;
 
@@ -43,7 +44,11 @@ export async function backUp(world) {
 export async function restore(world) {
   const { backup, witness, network, devices } = world;
   await auditServer(world);
-  for (const device of devices) for (const mark of device.shownMarks()) device.held.add(mark);
+  for (const device of devices) {
+    for (const { record } of device.shown()) {
+      for (const mark of marksIn(record)) device.held.set(mark, [record.id, record.standId]);
+    }
+  }
   await backup.putBack();
   network.serverChanged();
   Object.assign(witness, structuredClone(backup.known));

@@ -145,7 +145,13 @@ export async function assertNothingLost(world) {
     );
   }
   for (const device of devices) {
-    const erased = [...device.held].find((mark) => !isKept(mark, device));
+    // A lost value goes with a record that its holder is deleting, or that anyone has deleted since.
+    const isDeleted = (id: string) =>
+      witness.deletes.some(
+        (one) => one.id === id && (one.act.device === device || one.act.appliedIn),
+      );
+    const [erased] =
+      [...device.held].find(([mark, ids]) => !isKept(mark, device) && !ids.some(isDeleted)) ?? [];
     assert.ok(!erased, `Promise 10: ${device.name} erased ${erased}`);
   }
 }
