@@ -167,7 +167,7 @@ test("a boundary edit never overwrites a colleague's", async ({ server, northLot
   await api.editStand(northLot.id, '21', { geometry });
   await pulled;
   await saveForm(page);
-  await expect(sheet(page, 'Stand 21 was changed twice')).toBeVisible();
+  await expect(sheet(page, 'Stand 21 was redrawn twice')).toBeVisible();
   expect((await api.stand(northLot.id, '21')).geometry).toEqual(geometry);
 });
 

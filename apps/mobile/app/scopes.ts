@@ -5,6 +5,7 @@ import { deleteDatabase, openDatabase } from '@/services/database';
 import { lockDatabase } from '@/services/databaseLock';
 import { onTrackFixes } from '@/services/location/trackUpdates';
 import { transportFor } from '@/services/transport';
+import { overlapStore } from '@/stores/boundary/overlaps';
 import { draftStore } from '@/stores/drafts';
 import { wayfindingStore } from '@/stores/field/mapState';
 import { positionStore } from '@/stores/field/position';
@@ -45,6 +46,7 @@ const STORES: Store[] = [
   positionStore,
   showClearStore,
   wayfindingStore,
+  overlapStore,
 ];
 
 /** What keeps the signed-in account from opening. */

@@ -66,7 +66,7 @@ const ignore = () => {};
  * The arguments are read once. A form that is no screen of its own names its `route`.
  */
 export function useRecordForm<E extends Entity, Draft extends object>(
-  target: { entity: E; id?: string; route?: FormRoute },
+  target: { entity: E; id?: string; newId?: string; route?: FormRoute },
   startDraft: (initial: WholeRecord<E> | undefined) => Draft,
 ): RecordForm<E, Draft> | 'opening' | 'gone' {
   const { name, params } = useRoute();
@@ -80,7 +80,7 @@ export function useRecordForm<E extends Entity, Draft extends object>(
       const { entity } = setup;
       // A draft is looked for within its plan, so a new plan must get the id that it had before.
       const left = drafts$.peek().find((draft) => entity === 'plan' && draft.key === key);
-      const id = setup.id ?? left?.ref.id ?? replica().newId();
+      const id = setup.id ?? left?.ref.id ?? setup.newId ?? replica().newId();
       const ref = entity === 'plan' ? (planRef(id) as RecordRef<E>) : recordRef(entity, id);
       const form = await replica().openForm<E, Draft>(key, ref);
       if (setup.id && !form.initial) setState('gone');

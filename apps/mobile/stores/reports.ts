@@ -5,8 +5,11 @@ import { attributions } from '@/helpers/authorityWords';
 import { dotted, formatCount, formatDate } from '@/helpers/format';
 import type { Report } from '@/helpers/reports/html';
 import { useCatalogue, useProtections } from './authority';
+import { useOverlaps } from './boundary/overlaps';
 import { usePlan, usePlanView, useRecords } from './plan';
 import { useWaiting } from './sync';
+
+const STILL_LOOKING = 'The search for stands that overlap has not finished.';
 
 function useStanding(planId: string | undefined): string {
   const unsent = useWaiting().filter(
@@ -31,8 +34,15 @@ export function useReport(kind: ReportKind): Report {
     return { ...build(source), drawSheet: sheetDrawer(source, (id) => view?.boundary(id)) };
   }, [build, stands, operations, protections, layerCaveat, view]);
 
+  const { note, done } = useOverlaps();
+  const notes = useMemo(
+    () => [note ?? [], body.notes, done ? [] : STILL_LOOKING].flat(),
+    [note, done, body],
+  );
+
   return {
     ...body,
+    notes,
     title,
     planName: plan?.name ?? '',
     subtitle: dotted(plan?.name, plan?.municipality, formatDate(Date.now())),

@@ -20,6 +20,7 @@ export type { SyncStatus } from './sync/syncer';
 export type { PlanEntry } from './view/planList';
 export type { PlanEntity, PlanReader, PlanView, ViewChange } from './view/planView';
 export { standFeatures } from './view/standFeatures';
+export { watchOverlaps, type PlanOverlaps } from './view/watchOverlaps';
 
 export { nextLookMs } from './photos/downloads';
 export type { UnsentPhoto } from './photos/outbox';

@@ -1,4 +1,5 @@
 import { sheets as authority } from './authority/routes';
+import { sheets as boundary } from './boundary/routes';
 import { sheets as field } from './field/routes';
 import { sheets as map } from './map/routes';
 import { sheets as notes } from './notes/routes';
@@ -12,6 +13,7 @@ import { sheets as transfer } from './transfer/routes';
 
 export const allSheets = {
   ...authority,
+  ...boundary,
   ...field,
   ...map,
   ...notes,

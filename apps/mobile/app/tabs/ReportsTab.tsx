@@ -5,6 +5,7 @@ import { useNavigation } from '@react-navigation/native';
 import { REPORTS } from '@tallmo/domain/reports/kinds';
 import { keyFigures } from '@tallmo/domain/reports/totals';
 import { useMemo } from 'react';
+import { OverlapNotice } from '@/components/boundary/OverlapNotice';
 import { Card } from '@/components/kit/Card';
 import { Figures } from '@/components/kit/Figures';
 import { Page } from '@/components/kit/Page';
@@ -49,6 +50,7 @@ export function ReportsTab() {
           <Card>
             <Figures figures={figures} />
           </Card>
+          <OverlapNotice />
           <Card rows>
             {LISTED.map(({ kind, ...row }) => (
               <Row

@@ -4,23 +4,30 @@ import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { size, space } from '@/constants/theme';
-import { boundaryTarget$, resumeBoundary, startBoundary } from '@/stores/boundary/editing';
+import { resumeShapeTool, shapeTool$, startShapeTool } from '@/stores/boundary/editing';
 import { useActiveTool } from '@/stores/map/tools';
 import { useHasStands, useMayWrite, usePlanView } from '@/stores/plan';
 import { BoundaryEditor } from './BoundaryEditor';
+import { MergeTool } from './MergeTool';
+import { SplitTool } from './SplitTool';
 
 export function BoundaryControls() {
   const view = usePlanView();
   const mayDraw = useMayWrite('stand');
   const hasStands = useHasStands();
   const idle = useActiveTool() === undefined;
-  const target = useValue(boundaryTarget$.get);
+  const tool = useValue(shapeTool$.get);
 
   useEffect(() => {
-    if (view && mayDraw) resumeBoundary(view.planId);
+    if (view && mayDraw) resumeShapeTool(view.planId);
   }, [view, mayDraw]);
 
-  if (target) return <BoundaryEditor key={target.standId} {...target} />;
+  if (tool?.name === 'Boundary')
+    return <BoundaryEditor key={tool.params.standId} {...tool.params} />;
+  if (tool?.name === 'Merge')
+    return <MergeTool key={tool.params.standIds.join()} {...tool.params} />;
+  if (tool)
+    return <SplitTool key={`${tool.params.standId} ${tool.params.next}`} {...tool.params} />;
   // An empty plan offers Draw in a panel of its own.
   if (!idle || !mayDraw || !hasStands) return null;
   return (
@@ -29,7 +36,7 @@ export function BoundaryControls() {
         floating
         icon={faDrawPolygon}
         label="New stand"
-        onPress={() => startBoundary({})}
+        onPress={() => startShapeTool({ name: 'Boundary', params: {} })}
       />
     </View>
   );

@@ -1,43 +1,29 @@
-import { boundaryOf } from '@tallmo/domain/drawing/outline';
-import { dequal } from 'dequal';
+import { outlineOf } from '@tallmo/domain/drawing/outline';
 import { useEffect } from 'react';
 import { useLatest } from '@/components/kit/hooks';
-import { toast } from '@/components/kit/toast';
-import { BOUNDARY_ROUTE, stopBoundary, type BoundaryTarget } from '@/stores/boundary/editing';
+import type { BoundaryTarget } from '@/stores/boundary/editing';
 import { useRecordForm } from '@/stores/drafts';
-import { usePlanView } from '@/stores/plan';
+import { useRecord } from '@/stores/plan';
 import { BoundaryPanel } from './BoundaryPanel';
-import { firstOutline } from './useOutlineEditor';
+import { useToolEnding } from './DrawingPanel';
+import { firstDrawing } from './useOutlineEditor';
 
-export function BoundaryEditor({ standId }: BoundaryTarget) {
-  const view = usePlanView();
+export function BoundaryEditor({ standId, given }: BoundaryTarget) {
   const form = useRecordForm(
-    { entity: 'stand', id: standId, route: { name: BOUNDARY_ROUTE, params: { standId } } },
-    (stand) => ({ outline: firstOutline(stand) }),
+    { entity: 'stand', id: standId, route: { name: 'Boundary', params: { standId } } },
+    firstDrawing,
   );
+  const open = typeof form === 'string' ? undefined : form;
+  // A new drawing waits under the stand's form, so that closing the form loses nothing. The stand
+  // gets the drawing's id, which tells that it has been saved, also after a restart.
+  const isSaved = !!useRecord('stand', open?.ref.id) && !standId;
+  useToolEnding(form, isSaved);
 
-  const gone = form === 'gone';
+  const change = useLatest(open?.change);
+  const isOpen = !!open;
   useEffect(() => {
-    if (!gone) return;
-    stopBoundary();
-    toast('This stand has been deleted.', 'danger');
-  }, [gone]);
+    if (given) change.current?.({ outline: outlineOf(given), neighbours: {}, drawnOn: null });
+  }, [change, isOpen, given]);
 
-  // A new drawing waits under the stand's form, so that closing the form loses nothing.
-  const drawing = useLatest(typeof form === 'string' || standId ? undefined : form);
-  useEffect(
-    () =>
-      view?.changed.listen(({ reshaped }) => {
-        const open = drawing.current;
-        if (!open) return;
-        const drawn = boundaryOf(open.draft.outline);
-        const madeHere = reshaped.filter((id) => view.get('stand', id)?.version === 0);
-        if (madeHere.some((id) => dequal(view.boundary(id), drawn))) {
-          open.discard().then(stopBoundary, stopBoundary);
-        }
-      }),
-    [view, drawing],
-  );
-
-  return typeof form === 'string' ? null : <BoundaryPanel form={form} />;
+  return open && !isSaved ? <BoundaryPanel form={open} /> : null;
 }

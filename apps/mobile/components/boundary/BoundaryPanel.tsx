@@ -1,25 +1,29 @@
-import { faRotateLeft } from '@fortawesome/free-solid-svg-icons/faRotateLeft';
-import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { useNavigation } from '@react-navigation/native';
+import { replaceStretch } from '@tallmo/domain/drawing/borders';
 import { boundaryOf, enclosedPart } from '@tallmo/domain/drawing/outline';
 import { formatArea } from '@tallmo/domain/figures';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
-import { useDeferredValue, useEffect, useMemo } from 'react';
-import { Button } from '@/components/kit/Button';
-import { FloatingPanel } from '@/components/kit/Card';
-import { confirm } from '@/components/kit/dialog';
-import { FieldError } from '@/components/kit/Field';
-import { RoundButton } from '@/components/kit/RoundButton';
-import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
-import { toast } from '@/components/kit/toast';
+import type { LonLat } from '@tallmo/domain/geo/geometry';
+import type { LineString } from 'geojson';
+import { useDeferredValue, useEffect, useMemo, useState } from 'react';
 import { useAction } from '@/components/kit/useAction';
-import { MapTool } from '@/components/map/MapTool';
-import { BOUNDARY_TOOL, stopBoundary } from '@/stores/boundary/editing';
+import { toastUndoable } from '@/components/sync/undo';
+import { stopShapeTool } from '@/stores/boundary/editing';
 import { showClear } from '@/stores/field/showClear';
-import { standName } from '@/stores/plan';
-import { OutlineActions } from './OutlineActions';
-import { useOutlineEditor, type OutlineEditor, type OutlineForm } from './useOutlineEditor';
+import { standName, useRecord } from '@/stores/plan';
+import { DrawnOutline } from './BoundaryShapes';
+import { DrawingPanel } from './DrawingPanel';
+import { ActionRow, actionsOf } from './OutlineActions';
+import { PieceAreas, PiecesOnMap } from './Pieces';
+import { attempt, confirmTakings, workOut } from './reshaping';
+import { chooseSavedShape } from './savedShapes';
+import { CutOnMap, useDraggedPoints } from './TappedLine';
+import {
+  nameOfStand,
+  useOutlineEditor,
+  type OutlineEditor,
+  type OutlineForm,
+} from './useOutlineEditor';
 
 const ADDING_HINTS = {
   hole: 'Tap each corner of the area to leave out, such as a pond, inside the stand.',
@@ -35,70 +39,116 @@ function hintOf({ selection, adding, enclosed }: OutlineEditor): string {
     : "Tap the map at each corner. Corners snap to a neighbour's boundary.";
 }
 
+/** A line that is to replace a stretch of the border, with the borders that it would give. */
+interface Stretch {
+  tapped: LonLat[];
+  line?: LineString;
+  result?: OutlineEditor['shown'];
+  fault?: string;
+}
+
+const NO_POINTS: LonLat[] = [];
+
 export function BoundaryPanel({ form }: { form: OutlineForm }) {
   const navigation = useNavigation();
-  const editor = useOutlineEditor(form);
-  const { shown, fault, enclosed, tap, undo } = editor;
-  const complaint = fault?.message ?? editor.missed;
-  // Deferred, so that measuring a long outline never holds up the finger.
-  const measured = useDeferredValue(shown);
-  const area = useMemo(() => areaHa(boundaryOf(enclosedPart(measured))), [measured]);
+  const { initial, ref } = form;
+  const isDeleted = !useRecord('stand', ref.id);
+  const [stretch, setStretch] = useState<Stretch>();
+  const editor = useOutlineEditor(form, !stretch);
+  const { fault, enclosed } = editor;
 
-  const box = form.initial?.box;
-  useEffect(() => {
-    if (box) showClear(box);
-  }, [box]);
+  function redraw(tapped: LonLat[], given?: LineString) {
+    const line = given ?? (tapped[1] && { type: 'LineString', coordinates: tapped });
+    const tried = line && attempt(() => editor.following(replaceStretch(form.draft.outline, line)));
+    setStretch({ tapped, line, ...tried });
+  }
+  const tapped = stretch?.tapped ?? NO_POINTS;
+  const dragged = useDraggedPoints(tapped, redraw);
 
-  const finish = useAction(async () => {
+  const shown = stretch?.result ?? editor.shown;
+  const pieces = useMemo(
+    () =>
+      Object.entries({ [ref.id]: enclosedPart(shown.outline), ...shown.neighbours })
+        .filter(([, outline]) => outline.length > 0)
+        .map(([id, outline]) => ({ id, geometry: boundaryOf(outline) })),
+    [shown, ref.id],
+  );
+  // Deferred, so that measuring long outlines never holds up the finger.
+  const measured = useDeferredValue(pieces);
+  const areas = useMemo(
+    () => measured.map(({ id, geometry }) => ({ name: nameOfStand(id), areaHa: areaHa(geometry) })),
+    [measured],
+  );
+
+  const box = initial?.box;
+  useEffect(() => box && showClear(box), [box]);
+
+  const pickSaved = useAction(async () => {
+    const shape = box && (await chooseSavedShape(box, { linesOnly: true }));
+    if (shape?.type === 'LineString') redraw(NO_POINTS, shape);
+  });
+
+  async function finish() {
     const geometry = boundaryOf(form.draft.outline);
-    if (!form.initial) return navigation.navigate('NewStand', { geometry });
-    await form.save({ geometry });
-    stopBoundary();
-    toast('Boundary saved');
-  });
+    if (!initial) return navigation.navigate('NewStand', { geometry, standId: ref.id });
+    // The edit of a stand that someone has deleted is kept, and the conflict asks what to do.
+    const reshaped = isDeleted
+      ? undefined
+      : workOut({ tool: 'border', standId: ref.id, boundaries: editor.boundariesToSave() });
+    if (reshaped && !(await confirmTakings(reshaped.takings))) return;
+    const seq = await form.save({ geometry }, reshaped?.edits, reshaped?.label);
+    stopShapeTool();
+    toastUndoable('Boundary saved', seq);
+  }
 
-  const cancel = useAction(async () => {
-    const question = {
-      title: 'Discard changes?',
-      message: 'What you drew has not been saved.',
-      confirmLabel: 'Discard',
-      cancelLabel: 'Keep drawing',
-      destructive: true,
-    };
-    if (form.dirty && !(await confirm(question))) return;
-    await form.discard();
-    stopBoundary();
-  });
+  function keepStretch(borders: OutlineEditor['shown']) {
+    editor.show(borders);
+    setStretch(undefined);
+  }
+
+  const { result } = stretch ?? {};
+  const mode = stretch
+    ? {
+        onTap: (point: LonLat) => redraw([...tapped, point]),
+        undo: (stretch.line ?? tapped[0]) && (() => redraw(tapped.slice(0, -1))),
+        main: { label: 'Use', run: result && (() => keepStretch(result)) },
+        hint: 'Tap the new line, from the border and back to it.',
+        fault: stretch.fault,
+      }
+    : {
+        onTap: editor.tap,
+        undo: editor.undo,
+        main: {
+          label: initial ? 'Save' : 'Next',
+          run: form.dirty && enclosed && !fault ? finish : undefined,
+        },
+        hint: hintOf(editor),
+        fault: fault?.message ?? editor.missed,
+      };
+  const showsAreas = areas.length > 1 && !mode.fault;
 
   return (
-    <MapTool name={BOUNDARY_TOOL} onTap={tap} onBack={cancel.run}>
-      <FloatingPanel role="group" aria-label="Boundary">
-        <Stack row gap="sm">
-          <RoundButton icon={faXmark} label="Stop drawing" onPress={cancel.run} />
-          <Stack grow gap="xxs">
-            <Text variant="strong" numberOfLines={1}>
-              {form.initial ? `Stand ${standName(form.initial)}` : 'New stand'}
-            </Text>
-            {area > 0 && !fault && <Text variant="label">{formatArea(area)}</Text>}
-          </Stack>
-          <RoundButton icon={faRotateLeft} label="Undo" disabled={!undo} onPress={() => undo?.()} />
-          <Button
-            small
-            label={form.initial ? 'Save' : 'Next'}
-            disabled={!form.dirty || !enclosed || !!fault}
-            busy={finish.busy}
-            onPress={finish.run}
-          />
-        </Stack>
-        {complaint ? (
-          <FieldError message={complaint} />
-        ) : (
-          <Text variant="value" tone="muted">
-            {hintOf(editor)}
-          </Text>
-        )}
-        <OutlineActions editor={editor} />
-      </FloatingPanel>
-    </MapTool>
+    <DrawingPanel
+      {...mode}
+      label="Boundary"
+      title={initial ? `Stand ${standName(initial)}` : 'New stand'}
+      subtitle={areas[0] && !fault ? formatArea(areas[0].areaHa) : undefined}
+      draft={form}
+      figures={showsAreas && <PieceAreas pieces={areas} />}
+      hint={showsAreas && !editor.adding && !(stretch && !result) ? undefined : mode.hint}
+    >
+      <PiecesOnMap pieces={pieces} />
+      <DrawnOutline outline={shown.outline} crossing={fault?.at} />
+      <CutOnMap
+        cut={dragged === tapped ? stretch?.line : { type: 'LineString', coordinates: dragged }}
+      />
+      <ActionRow
+        actions={
+          stretch
+            ? { 'Track or note': pickSaved.run, 'Cancel the line': () => setStretch(undefined) }
+            : actionsOf(editor, initial && (() => redraw(NO_POINTS)))
+        }
+      />
+    </DrawingPanel>
   );
 }

@@ -1,49 +1,39 @@
 import { useValue } from '@legendapp/state/react';
-import { boundaryOf, closed, enclosedPart, encloses } from '@tallmo/domain/drawing/outline';
-import type { Geometry } from 'geojson';
+import { closed, encloses, type Outline } from '@tallmo/domain/drawing/outline';
+import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { useMemo } from 'react';
 import { MapShapes } from '@/components/map/MapShapes';
 import { mapSize } from '@/constants/map';
 import { size, space, useTheme } from '@/constants/theme';
 import { collectionOf, isA, lineLayer } from '@/helpers/mapLayers';
 import type { MapLayer } from '@/helpers/mapStyle';
-import { BOUNDARY_TOOL, editorOnMap$, type EditorOnMap } from '@/stores/boundary/editing';
+import { BOUNDARY_TOOL, cornersOnMap$ } from '@/stores/boundary/editing';
 import { useActiveTool } from '@/stores/map/tools';
 import { CornerHandles } from './CornerHandles';
+import { LineHandles } from './TappedLine';
 
+/** The handles of the tool that is reshaping stands. */
 export function BoundaryShapes() {
-  const editor = useValue(editorOnMap$.get);
-  const active = useActiveTool() === BOUNDARY_TOOL;
-  if (!editor || !active) return null;
-  return (
-    <>
-      <DrawnOutline shown={editor.shown} crossing={editor.crossing} />
-      <CornerHandles editor={editor} />
-    </>
-  );
+  const corners = useValue(cornersOnMap$.get);
+  if (useActiveTool() !== BOUNDARY_TOOL) return null;
+  return corners ? <CornerHandles editor={corners} /> : <LineHandles />;
 }
 
-function DrawnOutline({ shown, crossing }: Pick<EditorOnMap, 'shown' | 'crossing'>) {
+/** What is no area yet: rings that are only begun, and an outline with a crossing. */
+export function DrawnOutline({ outline, crossing }: { outline: Outline; crossing?: LonLat }) {
   const { colors } = useTheme();
   const color = crossing ? colors.danger : colors.accent;
 
   const data = useMemo(() => {
-    const enclosed = enclosedPart(shown);
-    const shapes: Geometry[] = crossing ? [{ type: 'Point', coordinates: crossing }] : [];
-    if (enclosed.length > 0 && !crossing) shapes.push(boundaryOf(enclosed));
-    // The map drops a polygon whose loops cancel, so one that crosses itself is drawn as lines.
-    const lines = shown.flat().filter((ring) => ring.length > 0 && (crossing || !encloses(ring)));
-    for (const ring of lines) shapes.push({ type: 'LineString', coordinates: closed(ring) });
-    return collectionOf(...shapes);
-  }, [shown, crossing]);
+    const rings = outline.flat().filter((ring) => ring.length > 0 && (crossing || !encloses(ring)));
+    return collectionOf(
+      crossing && { type: 'Point', coordinates: crossing },
+      ...rings.map((ring) => ({ type: 'LineString' as const, coordinates: closed(ring) })),
+    );
+  }, [outline, crossing]);
 
-  const layers = useMemo((): MapLayer[] => {
-    return [
-      {
-        type: 'fill',
-        filter: isA('Polygon'),
-        paint: { 'fill-color': color, 'fill-opacity': 0.2 },
-      },
+  const layers = useMemo(
+    (): MapLayer[] => [
       lineLayer(colors.card, space.xs + size.border),
       lineLayer(color, size.border + size.line),
       {
@@ -56,8 +46,9 @@ function DrawnOutline({ shown, crossing }: Pick<EditorOnMap, 'shown' | 'crossing
           'circle-stroke-width': size.border,
         },
       },
-    ];
-  }, [color, colors.card]);
+    ],
+    [color, colors.card],
+  );
 
   return <MapShapes id="boundary" level="tools" data={data} layers={layers} />;
 }

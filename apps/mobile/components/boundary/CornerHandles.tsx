@@ -2,7 +2,7 @@ import { handlesOf, type Handle } from '@tallmo/domain/drawing/handles';
 import type { Corner } from '@tallmo/domain/drawing/outline';
 import { memo, useMemo } from 'react';
 import { MapHandle } from '@/components/map/MapHandle';
-import { editorOnMap$, type EditorOnMap } from '@/stores/boundary/editing';
+import { cornersOnMap$, type CornersOnMap } from '@/stores/boundary/editing';
 import { useViewport } from '@/stores/map/camera';
 
 function labelOf({ part, ring, index, adds }: Corner & { adds?: boolean }): string {
@@ -19,14 +19,14 @@ const CornerHandle = memo(function CornerHandle(props: { handle: Handle; selecte
       label={labelOf(handle)}
       minor={handle.adds}
       selected={selected}
-      onDrag={(point) => editorOnMap$.peek()?.drag({ ...handle, point })}
-      onDrop={(point) => editorOnMap$.peek()?.drop({ ...handle, point })}
-      onPress={() => editorOnMap$.peek()?.press(handle)}
+      onDrag={(point) => cornersOnMap$.peek()?.drag({ ...handle, point })}
+      onDrop={(point) => cornersOnMap$.peek()?.drop({ ...handle, point })}
+      onPress={() => cornersOnMap$.peek()?.press(handle)}
     />
   );
 });
 
-export function CornerHandles({ editor }: { editor: EditorOnMap }) {
+export function CornerHandles({ editor }: { editor: CornersOnMap }) {
   const { outline, selected, growing, dragged } = editor;
   const viewport = useViewport();
   const handles = useMemo(

@@ -1,8 +1,15 @@
+import {
+  followBorder,
+  gripCorner,
+  type Outlines,
+  type SharedCorner,
+} from '@tallmo/domain/drawing/borders';
 import type { Handle } from '@tallmo/domain/drawing/handles';
 import {
   addCorner,
   beginRing,
   boundaryOf,
+  edgeMiddle,
   EMPTY_OUTLINE,
   encloses,
   isSameRing,
@@ -23,18 +30,32 @@ import {
 import { isOnEdge, nearestOn } from '@tallmo/domain/drawing/snapping';
 import type { Boundary, LonLat } from '@tallmo/domain/geo/geometry';
 import { repairArea } from '@tallmo/domain/geo/repair';
-import { boundaryFault } from '@tallmo/domain/geo/validity';
+import { boundaryFault, type AreaFault } from '@tallmo/domain/geo/validity';
+import { outlineDigest } from '@tallmo/domain/reshaping/overlaps';
+import type { Stand } from '@tallmo/domain/records/stand';
 import { dequal } from 'dequal';
-import { useLayoutEffect, useMemo, useState } from 'react';
-import { editorOnMap$ } from '@/stores/boundary/editing';
+import { useLayoutEffect, useMemo, useRef, useState } from 'react';
+import { cornersOnMap$ } from '@/stores/boundary/editing';
 import type { RecordForm } from '@/stores/drafts';
-import { useSnapping } from './useSnapping';
+import { planView$, standName } from '@/stores/plan';
+import { attempt } from './reshaping';
+import { useSurroundings } from './useSurroundings';
 
-export type OutlineForm = RecordForm<'stand', { outline: Outline }>;
+interface Borders {
+  outline: Outline;
+  /** The stands that have moved with it. */
+  neighbours: Outlines;
+}
+
+interface Drawing extends Borders {
+  /** By stand, a digest of the outline that the drawing began from. Null if it began elsewhere. */
+  drawnOn: Record<string, string> | null;
+}
+
+export type OutlineForm = RecordForm<'stand', Drawing>;
 export type OutlineEditor = ReturnType<typeof useOutlineEditor>;
 
-interface Step {
-  outline: Outline;
+interface Step extends Drawing {
   /** The ring that is being drawn, corner by corner. */
   growing: RingPlace | undefined;
 }
@@ -46,13 +67,13 @@ const WRONG_SIDE = {
   part: 'Start the part outside the stand.',
 };
 
-export const firstOutline = (stand?: { geometry: Boundary }) =>
-  stand ? outlineOf(repairArea(stand.geometry)) : EMPTY_OUTLINE;
+export const firstDrawing = (stand?: Stand & { geometry: Boundary }): Drawing => ({
+  outline: stand ? outlineOf(repairArea(stand.geometry)) : EMPTY_OUTLINE,
+  neighbours: {},
+  drawnOn: stand ? { [stand.id]: outlineDigest(stand) } : {},
+});
 
 const cornerOf = ({ part, ring, index }: Corner): Corner => ({ part, ring, index });
-
-const withHandle = (outline: Outline, handle: Handle) =>
-  (handle.adds ? addCorner : moveCorner)(outline, handle, handle.point);
 
 /** Where a drawing goes on: a ring that is only begun, or a new stand's only one. */
 function unfinishedRing(outline: Outline, isNew: boolean): RingPlace | undefined {
@@ -60,74 +81,158 @@ function unfinishedRing(outline: Outline, isNew: boolean): RingPlace | undefined
   return rings.find(({ points }) => !encloses(points) || (isNew && rings.length === 1));
 }
 
-/** Edits the form's outline, and keeps the map told of it. */
-export function useOutlineEditor({ initial, draft: { outline }, change }: OutlineForm) {
-  const toNeighbour = useSnapping(initial?.id);
+const standOf = (id: string) => planView$.peek()?.get('stand', id);
+
+export const nameOfStand = (id: string) => standName(standOf(id) ?? { number: '' });
+
+function digestNow(id: string): string {
+  const stand = standOf(id);
+  return stand ? outlineDigest(stand) : '';
+}
+
+const faults = new WeakMap<Outline, AreaFault | undefined>();
+
+function faultOf(outline: Outline) {
+  if (!faults.has(outline)) faults.set(outline, boundaryFault(boundaryOf(outline)));
+  return faults.get(outline);
+}
+
+function faultAmong({ outline, neighbours }: Borders): Omit<AreaFault, 'reason'> | undefined {
+  const [id, spoilt] = Object.entries(neighbours).find(([, moved]) => faultOf(moved)) ?? [];
+  if (faultOf(outline) || !id || !spoilt) return faultOf(outline);
+  const message = `The border would cross another border of stand ${nameOfStand(id)}.`;
+  return { message, at: faultOf(spoilt)?.at };
+}
+
+/** Edits the form's outline, moves the borders that it shares, and keeps the map told of it. */
+export function useOutlineEditor(
+  { ref, initial, draft, change }: OutlineForm,
+  hasHandles: boolean,
+) {
+  const { outline, neighbours, drawnOn } = draft;
+  const surroundings = useSurroundings(ref.id);
   const [earlier, setEarlier] = useState<Step[]>([]);
   const [growing, setGrowing] = useState(() => unfinishedRing(outline, !initial));
-  const [awaited, setAwaited] = useState<{ kind: RingKind; missed?: string }>();
+  const [awaited, setAwaited] = useState<RingKind>();
+  const [missed, setMissed] = useState<string>();
   const [selected, setSelected] = useState<Corner>();
-  const [dragged, setDragged] = useState<Handle>();
+  const [dragged, setDragged] = useState<Borders & { handle: Handle }>();
+  const gripped = useRef<SharedCorner>(undefined);
   const enclosed = outline.flat().every(encloses);
-  const fault = useMemo(
-    () => (enclosed ? boundaryFault(boundaryOf(outline)) : undefined),
-    [enclosed, outline],
-  );
-  const shown = useMemo(
-    () => (dragged ? withHandle(outline, dragged) : outline),
-    [outline, dragged],
-  );
+  const settled = useMemo(() => ({ outline, neighbours }), [outline, neighbours]);
+  const fault = enclosed ? faultAmong(settled) : undefined;
 
-  function show(next: Step, history = [...earlier.slice(-UNDO_STEPS), { outline, growing }]) {
-    change({ outline: next.outline });
-    setGrowing(next.growing);
+  function goTo({ growing: ring, ...drawing }: Step, history: Step[]) {
+    change(drawing);
+    setGrowing(ring);
     setEarlier(history);
     setAwaited(undefined);
+    setMissed(undefined);
     setSelected(undefined);
     setDragged(undefined);
+    gripped.current = undefined;
   }
 
-  /** A hole is not drawn to the neighbours along its own outline, which it must stay inside. */
-  function snapped(handle: Handle): Handle {
-    const point = toNeighbour(handle.point);
-    const outer = ringAt(outline, { part: handle.part, ring: 0 });
-    return handle.ring > 0 && isOnEdge([[outer]], point) ? handle : { ...handle, point };
+  function show(next: Partial<Step>) {
+    const now = { ...draft, growing };
+    const digests = Object.keys(next.neighbours ?? {}).map((id) => [id, digestNow(id)]);
+    const known = drawnOn && { ...Object.fromEntries(digests), ...drawnOn };
+    goTo({ ...now, ...next, drawnOn: known }, [...earlier.slice(-UNDO_STEPS), now]);
   }
-  const drop = (handle: Handle) => show({ outline: withHandle(outline, snapped(handle)), growing });
+
+  /** A handle that adds a corner takes hold of its edge. Only a finished ring shares borders. */
+  function grip(handle: Corner & { adds: boolean }): SharedCorner {
+    const ring = ringAt(outline, handle);
+    const isBegun = ring.length === 0;
+    const point = isBegun
+      ? undefined
+      : handle.adds
+        ? edgeMiddle(ring, handle.index - 1)
+        : ring[handle.index];
+    const held = handle.adds ? addCorner(outline, handle, point ?? [0, 0]) : outline;
+    const shares = point && initial && !isSameRing(handle, growing);
+    return gripCorner(held, cornerOf(handle), shares ? surroundings.at(point, neighbours) : {});
+  }
+
+  function movedBy(handle: Handle, { sharedWith, movedTo } = gripped.current ?? grip(handle)) {
+    const snapped = surroundings.snapped(handle.point, neighbours, sharedWith);
+    // A hole is not drawn to the neighbours along its own outline, which it must stay inside.
+    const outer = ringAt(outline, { part: handle.part, ring: 0 });
+    const point = handle.ring > 0 && isOnEdge([[outer]], snapped) ? handle.point : snapped;
+    const moved = movedTo(point);
+    return {
+      handle: { ...handle, point },
+      outline: moved.outline,
+      neighbours: { ...neighbours, ...moved.neighbours },
+    };
+  }
+
+  function drop(handle: Handle) {
+    const { handle: _, ...borders } = movedBy(handle);
+    show(borders);
+  }
 
   useLayoutEffect(() => {
-    editorOnMap$.set({
+    if (!hasHandles) return cornersOnMap$.set(undefined);
+    cornersOnMap$.set({
       outline,
-      shown,
-      dragged,
+      dragged: dragged?.handle,
       selected,
       growing,
-      crossing: dragged ? undefined : fault?.at,
-      drag: (handle) => setDragged(snapped(handle)),
+      drag: (handle) => setDragged(movedBy(handle, (gripped.current ??= grip(handle)))),
       drop,
       press(handle) {
         const corner = cornerOf(handle);
-        if (handle.adds) show({ outline: withHandle(outline, handle), growing });
+        if (handle.adds) show({ outline: addCorner(outline, corner, handle.point) });
         setSelected(!handle.adds && dequal(corner, selected) ? undefined : corner);
       },
     });
   });
-  useLayoutEffect(() => () => editorOnMap$.set(undefined), []);
+  useLayoutEffect(() => () => cornersOnMap$.set(undefined), []);
+
+  /** The borders with a stretch of the outline redrawn. Throws a ReshapeError if they can't follow. */
+  function following(redrawn: Outline): Borders {
+    if (!initial || fault || faultOf(redrawn)) return { outline: redrawn, neighbours };
+    const near = surroundings.around([outline, redrawn], neighbours);
+    return {
+      outline: redrawn,
+      neighbours: { ...neighbours, ...followBorder(outline, redrawn, near) },
+    };
+  }
 
   function begin(kind: RingKind, point: LonLat) {
     const begun = beginRing(outline, kind, point);
-    if (!begun) return setAwaited({ kind, missed: WRONG_SIDE[kind] });
-    const first = snapped({ ...begun.place, index: 0, point, adds: false });
-    show({ outline: withHandle(begun.outline, first), growing: begun.place });
+    if (!begun) return setMissed(WRONG_SIDE[kind]);
+    const start = kind === 'part' ? surroundings.snapped(point, neighbours) : point;
+    show({
+      outline: moveCorner(begun.outline, { ...begun.place, index: 0 }, start),
+      growing: begun.place,
+    });
   }
 
   /** A new ring grows corner by corner. A finished one gets the corner on its nearest edge. */
   function tap(point: LonLat) {
-    if (awaited) return begin(awaited.kind, point);
+    if (awaited) return begin(awaited, point);
     const corner = growing
       ? { ...growing, index: ringAt(outline, growing).length }
       : nearestOn(outline, point, 'edges')?.corner;
     if (corner) drop({ ...cornerOf(corner), point, adds: true });
+  }
+
+  function dropCorner(corner: Corner, isGrowing: boolean) {
+    const shorter = removeCorner(outline, corner);
+    if (isGrowing || !enclosed) return show({ outline: shorter });
+    // Where the outline is crossed there is no ground to share out, so the corner is pulled in.
+    const next = ringAt(outline, corner).at(corner.index - 1) as LonLat;
+    const pulled = () => ({
+      ...neighbours,
+      ...grip({ ...corner, adds: false }).movedTo(next).neighbours,
+    });
+    const { result, fault: why } = attempt(() =>
+      fault || faultOf(shorter) ? { outline: shorter, neighbours: pulled() } : following(shorter),
+    );
+    if (result) show(result);
+    else setMissed(why);
   }
 
   function removals(corner: Corner) {
@@ -137,36 +242,51 @@ export function useOutlineEditor({ initial, draft: { outline }, change }: Outlin
     const ringMayGo = mayRemoveRing(outline, corner) && (enclosed || isGrowing);
     return {
       kind: kindOfRing(corner),
-      removeCorner: hasSpare
-        ? () => show({ outline: removeCorner(outline, corner), growing })
-        : undefined,
+      removeCorner: hasSpare ? () => dropCorner(corner, isGrowing) : undefined,
       removeRing: ringMayGo ? () => dropRing(corner) : undefined,
     };
   }
   const dropRing = (ring: RingPlace) =>
     show({ outline: removeRing(outline, ring), growing: undefined });
 
+  /** If any of these stands has been redrawn meanwhile, the neighbours follow from how they lie now. */
+  function boundariesToSave(): Record<string, Boundary> {
+    const isCurrent =
+      drawnOn && Object.entries(drawnOn).every(([id, digest]) => digestNow(id) === digest);
+    const stored = !isCurrent && planView$.peek()?.boundary(ref.id);
+    const now = stored && outlineOf(repairArea(stored));
+    const moved = now
+      ? followBorder(now, outline, surroundings.around([now, outline], {}))
+      : neighbours;
+    const all = Object.entries({ [ref.id]: outline, ...moved });
+    return Object.fromEntries(all.map(([id, each]) => [id, boundaryOf(each)]));
+  }
+
   const previous = earlier.at(-1);
   const added = growing && mayRemoveRing(outline, growing) ? growing : undefined;
   return {
-    shown,
-    fault,
+    shown: dragged ?? settled,
+    fault: dragged ? undefined : fault,
     enclosed,
     tap,
-    undo: previous && (() => show(previous, earlier.slice(0, -1))),
+    undo: previous && (() => goTo(previous, earlier.slice(0, -1))),
     selection: selected && removals(selected),
     /** The hole or the part that is being added. */
     adding: awaited
-      ? { kind: awaited.kind, enclosed: false }
+      ? { kind: awaited, enclosed: false }
       : added && { kind: kindOfRing(added), enclosed },
-    /** Why the last tap began no ring. */
-    missed: awaited?.missed,
-    startAdding: (kind: RingKind) => setAwaited({ kind }),
+    /** Why the last tap did nothing. */
+    missed,
+    startAdding: setAwaited,
     /** A ring with too few corners is dropped. */
     stopAdding() {
+      setMissed(undefined);
       if (awaited) setAwaited(undefined);
       else if (added && !enclosed) dropRing(added);
       else setGrowing(undefined);
     },
+    following,
+    show,
+    boundariesToSave,
   };
 }

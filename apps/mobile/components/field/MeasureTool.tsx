@@ -6,6 +6,7 @@ import { pointsOf, type LonLat } from '@tallmo/domain/geo/geometry';
 import { enclose } from '@tallmo/domain/geo/rings';
 import type { LineString } from 'geojson';
 import { useCallback, useMemo, useState } from 'react';
+import { SplitByButton } from '@/components/boundary/ShapeActions';
 import { Button } from '@/components/kit/Button';
 import { choose } from '@/components/kit/dialog';
 import { FieldError } from '@/components/kit/Field';
@@ -60,11 +61,15 @@ export function MeasureTool() {
   }, []);
   useWhenSaved(handedOver, close);
 
-  async function saveAsNote() {
+  function chooseShape(title: string) {
     const choices = [asArea, asLine].flatMap((value, i) =>
       value ? { value, label: value.title, kind: i ? ('secondary' as const) : undefined } : [],
     );
-    const note = asArea ? await choose({ title: 'What should the note show?', choices }) : asLine;
+    return asArea ? choose({ title, choices }) : asLine;
+  }
+
+  async function saveAsNote() {
+    const note = await chooseShape('What should the note show?');
     if (!note) return;
     setHandedOver(markOf(note.geometry));
     navigate('NoteEditor', note);
@@ -97,6 +102,12 @@ export function MeasureTool() {
           />
           <Button small grow label="Save as note" disabled={!asLine} onPress={saveAsNote} />
         </Stack>
+        {asLine && (
+          <SplitByButton
+            shape={async () => (await chooseShape('Split by which?'))?.geometry ?? null}
+            onOpened={close}
+          />
+        )}
       </ToolPanel>
     </MapTool>
   );

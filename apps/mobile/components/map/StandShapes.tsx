@@ -1,7 +1,9 @@
+import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
 import type { Feature } from 'geojson';
 import { useCallback, useMemo } from 'react';
 import { useTheme } from '@/constants/theme';
+import { relabelledIds$ } from '@/stores/boundary/editing';
 import { useMapTheme } from '@/stores/map/choices';
 import type { StandSource, StandSources } from '@/stores/map/standSources';
 import { MapShapes } from './MapShapes';
@@ -22,25 +24,25 @@ function Stands({ id, source, without }: { id: string; source: StandSource; with
   const theme = useTheme();
   const mapTheme = useMapTheme();
   const { ground } = useBasemap();
-  const layers = useMemo(() => {
-    const style = { theme, mapTheme, ground };
-    return {
-      areas: leavingOut(without ?? [], areaLayers(style)),
-      numbers: leavingOut(without ?? [], numberLayers(style)),
-    };
-  }, [theme, mapTheme, ground, without]);
+  const relabelled = useValue(relabelledIds$.get);
+  const style = useMemo(() => ({ theme, mapTheme, ground }), [theme, mapTheme, ground]);
+  const areas = useMemo(() => leavingOut(without ?? [], areaLayers(style)), [style, without]);
+  const numbers = useMemo(
+    () => leavingOut([...(without ?? []), ...relabelled], numberLayers(style)),
+    [style, without, relabelled],
+  );
   const open = useCallback(
     ([stand]: Feature[]) => navigation.navigate('Stand', { standId: stand?.properties?.id }),
     [navigation],
   );
   return (
     <>
-      <MapShapes id={id} level="stands" data={source.areas} layers={layers.areas} onPress={open} />
+      <MapShapes id={id} level="stands" data={source.areas} layers={areas} onPress={open} />
       <MapShapes
         id={`${id}-numbers`}
         level="numbers"
         data={source.numbers}
-        layers={layers.numbers}
+        layers={numbers}
         onPress={open}
       />
     </>

@@ -6,6 +6,7 @@ import type { Shape } from '@tallmo/domain/geo/geometry';
 import { wordsOf } from '@tallmo/domain/notes/inbox';
 import { isArea } from '@tallmo/domain/notes/place';
 import type { Note } from '@tallmo/domain/records/note';
+import { SplitByButton } from '@/components/boundary/ShapeActions';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { navigationRef } from '@/components/kit/navigation';
 import { Stack } from '@/components/kit/Stack';
@@ -32,7 +33,7 @@ function makeStand(note: Note) {
 export function MoveIntoPlan({ note }: { note: Note }) {
   const { navigate } = useNavigation();
   const noStands = useRecords('stand').length === 0;
-  const noteId = note.id;
+  const { id: noteId, geometry: shape } = note;
   const title = note.importedToPlan ? 'Move into the plan again as' : 'Move into the plan as';
   return (
     <Stack role="group" aria-label={title} gap="sm">
@@ -54,6 +55,7 @@ export function MoveIntoPlan({ note }: { note: Note }) {
         />
         <ActionTile icon={faTree} label="New stand" onPress={() => makeStand(note)} />
       </ActionTiles>
+      {shape && shape.type !== 'Point' && !noStands && <SplitByButton shape={() => shape} />}
     </Stack>
   );
 }

@@ -8,6 +8,7 @@ import type { Stand } from '@tallmo/domain/records/stand';
 import { grouped } from '@tallmo/domain/values';
 import { useMemo } from 'react';
 import { UncheckedStandsNotice } from '@/components/authority/UncheckedStandsNotice';
+import { OverlapNotice } from '@/components/boundary/OverlapNotice';
 import { Button } from '@/components/kit/Button';
 import { useWide } from '@/components/kit/layout';
 import { List } from '@/components/kit/List';
@@ -108,6 +109,7 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
             />
           )}
           {query.filter.overlapped && <UncheckedStandsNotice />}
+          {!query.search && <OverlapNotice />}
         </>
       }
     >

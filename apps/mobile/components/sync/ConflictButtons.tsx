@@ -1,6 +1,7 @@
 import { kindOf } from '@tallmo/domain/records/kinds';
 import { standIdOf } from '@tallmo/domain/wording/changes';
 import type { Choice, Conflict } from '@tallmo/replica';
+import { anotherTry } from '@/components/boundary/openTools';
 import { Button } from '@/components/kit/Button';
 import { confirm } from '@/components/kit/dialog';
 import { Stack } from '@/components/kit/Stack';
@@ -37,15 +38,17 @@ const confirmFallout = (conflict: Conflict) =>
 export function ConflictButtons({ conflict, choices }: { conflict: Conflict; choices: Choices }) {
   const { kind, ref, orphans, heir, outlines } = conflict;
   const { side, records, byRecord } = choices;
-  const { run: settle } = useAction(async (keep: Choice['keep']) => {
-    const losesWork =
-      typeof keep === 'object' && 'records' in keep && losesOrphans(conflict, records);
-    const asks = keep === 'theirs' ? dropsMore(conflict) : losesWork;
-    if (asks && !(await confirmFallout(losesWork ? { ...conflict, goesWith: [] } : conflict)))
-      return;
-    await replica().resolve([{ conflict, keep }]);
-    toast('Conflict settled');
-  });
+  const { run: settle } = useAction(
+    async (keep: Choice['keep'], next: () => void = () => toast('Conflict settled')) => {
+      const losesWork =
+        typeof keep === 'object' && 'records' in keep && losesOrphans(conflict, records);
+      const asks = keep === 'theirs' ? dropsMore(conflict) : losesWork;
+      if (asks && !(await confirmFallout(losesWork ? { ...conflict, goesWith: [] } : conflict)))
+        return;
+      await replica().resolve([{ conflict, keep }]);
+      next();
+    },
+  );
 
   if (kind === 'iDeleted' && !byRecord && !outlines) {
     return (
@@ -81,6 +84,16 @@ export function ConflictButtons({ conflict, choices }: { conflict: Conflict; cho
           onPress={() => settle('theirs')}
         />
       </>
+    );
+  }
+
+  const tryAgain = anotherTry(conflict);
+  if (tryAgain) {
+    return (
+      <Stack row>
+        <Button grow kind="secondary" label="Keep theirs" onPress={() => settle('theirs')} />
+        <Button grow label="Try again" onPress={() => settle('theirs', tryAgain)} />
+      </Stack>
     );
   }
 

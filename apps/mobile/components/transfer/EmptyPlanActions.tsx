@@ -1,7 +1,7 @@
 import { faDrawPolygon } from '@fortawesome/free-solid-svg-icons/faDrawPolygon';
 import { faFileImport } from '@fortawesome/free-solid-svg-icons/faFileImport';
 import { useNavigation } from '@react-navigation/native';
-import { openBoundary } from '@/components/boundary/openBoundary';
+import { openBoundary } from '@/components/boundary/openTools';
 import { Button } from '@/components/kit/Button';
 import { Stack } from '@/components/kit/Stack';
 import { useMayWrite } from '@/stores/plan';

@@ -1,52 +1,80 @@
 import type { Handle } from '@tallmo/domain/drawing/handles';
 import type { Corner, Outline, RingPlace } from '@tallmo/domain/drawing/outline';
-import type { LonLat } from '@tallmo/domain/geo/geometry';
+import type { Cut } from '@tallmo/domain/drawing/reshape';
+import type { Boundary, LonLat } from '@tallmo/domain/geo/geometry';
+import type { GoalClass } from '@tallmo/domain/records/stand';
 import { drafts$, routeOfForm } from '../drafts';
 import { startTool, stopTool } from '../map/tools';
 import { planState } from '../scope';
 import { snapshot } from '../snapshot';
 
 export const BOUNDARY_TOOL = 'boundary';
-export const BOUNDARY_ROUTE = 'Boundary';
 
-/** With no stand, a new one is drawn. */
 export interface BoundaryTarget {
+  /** With no stand, a new one is drawn. */
   standId?: string;
+  /** A boundary to start from, in place of the stand's. */
+  given?: Boundary;
 }
 
-/** What the editor has the map draw, and what the map's handles call. */
-export interface EditorOnMap {
+export interface SplitTarget {
+  standId: string;
+  /** A line or an area that exists already, in place of tapped points. */
+  given?: Cut;
+  /** What the piece inside a given area is offered. */
+  goalClass?: GoalClass;
+  /** The sheet that takes the cut, and saves the split with more. */
+  next?: 'FellPart';
+}
+
+/** Those that keep a draft are named as the route that resumes it. */
+export type ShapeTool =
+  | { name: 'Boundary'; params: BoundaryTarget }
+  | { name: 'Split'; params: SplitTarget }
+  | { name: 'Merge'; params: { standIds: string[] } };
+
+export const shapeTool$ = planState<ShapeTool | undefined>(undefined);
+
+export function startShapeTool(tool: ShapeTool): void {
+  shapeTool$.set(tool);
+  startTool(BOUNDARY_TOOL);
+}
+
+export function stopShapeTool(): void {
+  shapeTool$.set(undefined);
+  stopTool(BOUNDARY_TOOL);
+}
+
+/** Goes on with what was left half drawn, as when the app was killed. */
+export function resumeShapeTool(planId: string): void {
+  const left = drafts$
+    .peek()
+    .filter(({ ref }) => ref.planId === planId)
+    .map(({ key }) => routeOfForm(key))
+    .find(({ name }) => name === 'Boundary' || name === 'Split');
+  if (left && !shapeTool$.peek()) startShapeTool({ params: {}, ...left } as ShapeTool);
+}
+
+/** A tool's panel floats over the map and its handles are on it, so they meet here. */
+export interface CornersOnMap {
   outline: Outline;
-  /** The outline with the corner that is being dragged. */
-  shown: Outline;
   dragged: Handle | undefined;
   selected: Corner | undefined;
   growing: RingPlace | undefined;
-  crossing: LonLat | undefined;
   drag(handle: Handle): void;
   drop(handle: Handle): void;
   press(handle: Handle): void;
 }
 
-export const boundaryTarget$ = planState<BoundaryTarget | undefined>(undefined);
-export const editorOnMap$ = snapshot<EditorOnMap | undefined>(undefined);
-
-export function startBoundary(target: BoundaryTarget): void {
-  boundaryTarget$.set(target);
-  startTool(BOUNDARY_TOOL);
+export interface LineOnMap {
+  points: LonLat[];
+  drag(index: number, to: LonLat): void;
+  drop(index: number, to: LonLat): void;
+  press(index: number): void;
 }
 
-export function stopBoundary(): void {
-  boundaryTarget$.set(undefined);
-  stopTool(BOUNDARY_TOOL);
-}
+export const cornersOnMap$ = snapshot<CornersOnMap | undefined>(undefined);
+export const lineOnMap$ = snapshot<LineOnMap | undefined>(undefined);
 
-/** Goes on with a boundary that was left half drawn, as when the app was killed. */
-export function resumeBoundary(planId: string): void {
-  const left = drafts$
-    .peek()
-    .filter(({ ref }) => ref.planId === planId)
-    .map(({ key }) => routeOfForm(key))
-    .find(({ name }) => name === BOUNDARY_ROUTE);
-  if (left && !boundaryTarget$.peek()) startBoundary(left.params ?? {});
-}
+/** The stands whose numbers the map leaves out, since a tool labels their pieces. */
+export const relabelledIds$ = planState<string[]>([]);

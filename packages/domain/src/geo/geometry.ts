@@ -44,9 +44,9 @@ export const joinBoxes = (a: Box, b: Box): Box => [
 export const boxesMeet = (a: Box, b: Box) =>
   a[0] <= b[2] && b[0] <= a[2] && a[1] <= b[3] && b[1] <= a[3];
 
-/** With half its size to each side. */
-export function withSurroundings([west, south, east, north]: Box): Box {
-  const [across, up] = [(east - west) / 2, (north - south) / 2];
+/** With this share of its size to each side. */
+export function withSurroundings([west, south, east, north]: Box, share = 0.5): Box {
+  const [across, up] = [(east - west) * share, (north - south) * share];
   return [west - across, south - up, east + across, north + up];
 }
 

@@ -165,10 +165,14 @@ export function fitUndo(
       ? ({ ...edit, fields: { geometry: repairArea(boundary) } } as ReworkEdit)
       : edit;
   });
-  // To undo a plain delete deletes nothing. A stand that it covers wholly is listed as an overlap.
+  // An undo deletes later pieces, but no stand from elsewhere. That one is listed as an overlap.
   function spares(standId: string) {
-    const boundary = after.size === 0 && plan.boundary(standId);
-    return !!boundary && [...before.values()].some((back) => !takeGround(boundary, back).left);
+    const boundary = plan.boundary(standId);
+    return (
+      !!boundary &&
+      [...before.values()].some((back) => !takeGround(boundary, back).left) &&
+      [...after.values()].every((made) => !takeGround(boundary, made).taken)
+    );
   }
   return impose(plan, drawn, [...after.values()], spares);
 }

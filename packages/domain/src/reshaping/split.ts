@@ -113,7 +113,7 @@ export function ledToBorder(cut: Cut, boundary: Boundary): Cut {
 
 /** One area to split by, from an authority's. A reserve can be vast, so far corners are left out. */
 export function areaAround(polygons: LonLat[][][], standBox: Box): Boundary {
-  const box = withSurroundings(withSurroundings(standBox));
+  const box = withSurroundings(standBox, 2);
   return repairArea(
     boundaryOfParts(polygons.map((rings) => rings.map((ring) => trimmed(ring, box)))),
   );

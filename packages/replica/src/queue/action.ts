@@ -2,6 +2,7 @@ import { boundaryFigures, type BoundaryFigures } from '@tallmo/domain/geo/bounda
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import type { Entity, RecordRef, Values } from '@tallmo/domain/records/kinds';
 import type { Refused } from '@tallmo/domain/refusals';
+import type { Recipe } from '@tallmo/domain/reshaping/tools';
 import type { Authorship, FirstApplied, UnseenWork } from '@tallmo/domain/sync/wire';
 
 /** What an action does to one record. */
@@ -79,7 +80,7 @@ export interface Action {
   applied?: { epoch: string; at: string };
   label?: ActionLabel;
   /** What it takes to make it afresh on other outlines. */
-  recipe?: unknown;
+  recipe?: Recipe;
   /** The card that it undoes. */
   undoes?: number;
 }

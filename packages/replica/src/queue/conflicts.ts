@@ -2,8 +2,9 @@ import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { groupBy } from '@tallmo/domain/lists';
 import { keyOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
 import type { DeletedStand } from '@tallmo/domain/refusals';
+import { redoReshaping } from '@tallmo/domain/reshaping/refit';
+import type { Recipe } from '@tallmo/domain/reshaping/tools';
 import type { Authorship, UnseenWork } from '@tallmo/domain/sync/wire';
-import { redo } from '../reshape/redo';
 import { readCopiesOf, type Copy } from '../storage/copies';
 import type { Reader } from '../storage/rows';
 import type { Store } from '../store';
@@ -66,7 +67,7 @@ export interface Conflict extends Dispute {
   orphans: RecordChange[];
   heir?: { id: string; number: string };
   /** We both changed an outline, so the choice is all or nothing. */
-  outlines?: { mine: Outlined[]; theirs: Outlined[]; unfit?: string; recipe?: unknown };
+  outlines?: { mine: Outlined[]; theirs: Outlined[]; unfit?: string; recipe?: Recipe };
   /** A choice counts only for the changes, and the server's past, that it was made on. */
   changeId: string;
   epoch: string | undefined;
@@ -97,6 +98,7 @@ export interface Case {
   changeId: string;
   /** Their plan, with only my earlier actions laid over it. */
   readPlan(): Promise<PlanReader>;
+  newId(): string;
 }
 
 /** The cases of those among these cards that are in conflict. */
@@ -143,6 +145,7 @@ export async function readCases(store: Store, sql: Reader, list: ActionList, seq
       head,
       stakes,
       changeId: steps.map(({ change }) => change.id).join(),
+      newId: () => store.queue.newId(),
       readPlan: () =>
         (plan ??= PlanView.once(outlookOf(store, sql, list, head.place), head.planId)),
     };
@@ -194,6 +197,7 @@ export async function reshapingOf({
   head,
   stakes,
   readPlan,
+  newId,
 }: Case): Promise<Reshaping | undefined> {
   if (!reshapes(head) && !head.changes.some(movesGround)) return undefined;
   const clashes = stakes.some(
@@ -205,8 +209,7 @@ export async function reshapingOf({
   const plan = await readPlan();
   try {
     const changes = stepsIn(head).map(toldChange);
-    const edits = redo({ ...head.label, recipe: head.recipe, changes }, plan);
-    if (edits) return { clashes, edits };
+    if (head.recipe) return { clashes, edits: redoReshaping(plan, head.recipe, changes, newId) };
   } catch (error) {
     return { clashes, unfit: (error as Error).message };
   }

@@ -1,6 +1,6 @@
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { keyOf, type Values } from '@tallmo/domain/records/kinds';
-import { regainGround } from '../reshape/redo';
+import { regainGround } from '@tallmo/domain/reshaping/refit';
 import type { Transaction } from '../storage/database';
 import type { Store } from '../store';
 import { movesGround, standOf, valuesAfter, type Action, type Step } from './action';

@@ -11,6 +11,7 @@ import {
   type Values,
 } from '@tallmo/domain/records/kinds';
 import type { Stand } from '@tallmo/domain/records/stand';
+import type { Recipe } from '@tallmo/domain/reshaping/tools';
 import { ReplicaError } from '../errors';
 import { hasOtherLot } from '../storage/copies';
 import type { Transaction } from '../storage/database';
@@ -47,7 +48,7 @@ export type Edit = {
 
 export interface SaveLabel extends ActionLabel {
   /** Stays on the device, for making a reshaping afresh. */
-  recipe?: unknown;
+  recipe?: Recipe;
 }
 
 /** An edit of any kind of record. */

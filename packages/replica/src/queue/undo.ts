@@ -1,8 +1,9 @@
 import { withRepairedArea } from '@tallmo/domain/geo/repair';
 import type { PastAction } from '@tallmo/domain/history';
 import { kindOf, STAND_CHILDREN, type RecordRef } from '@tallmo/domain/records/kinds';
+import { fitUndo } from '@tallmo/domain/reshaping/refit';
+import type { ReworkEdit } from '@tallmo/domain/reshaping/rework';
 import { ReplicaError } from '../errors';
-import { fitUndo } from '../reshape/redo';
 import type { Reader } from '../storage/rows';
 import { SHAPE_FIELD } from '../storage/shapes';
 import type { Store } from '../store';
@@ -12,7 +13,7 @@ import { dependentsOf, dropSteps } from './dependencies';
 import { readOverlaid, unlessDeleted } from './overlay';
 import { readCard } from './queue';
 import { reviseByHand } from './reconcile';
-import { draftAction, labelled, outlookOf, queueEdits, type AnyEdit, type Edit } from './save';
+import { draftAction, labelled, outlookOf, queueEdits, type AnyEdit } from './save';
 import { differingValues, namesIn, pickValues } from './values';
 import { toldChange, type RecordChange } from './waiting';
 
@@ -71,7 +72,7 @@ function workSince(plan: PlanReader, stand: RecordChange, done: Set<string>): Re
 const turnOf = ({ ref, op }: AnyEdit) => (ref.entity !== 'stand' ? 1 : op === 'delete' ? 2 : 0);
 
 /** The edits that put the earlier values back. It throws if there are none, or they can't be made. */
-async function invert(store: Store, sql: Reader, done: RecordChange[]) {
+async function invert(store: Store, sql: Reader, { label, changes: done }: Done) {
   const outlook = outlookOf(store, sql, store.queue);
   const refs = done.map(({ ref }) => ref);
   const shaped = done.filter(({ ref, values }) => (SHAPE_FIELD[ref.entity] ?? '') in values);
@@ -137,7 +138,8 @@ async function invert(store: Store, sql: Reader, done: RecordChange[]) {
     const made = done.filter(({ ref, action }) => action === 'create' && plan.get('stand', ref.id));
     changedSince.push(...made.flatMap((stand) => workSince(plan, stand, doneIds)));
     try {
-      edits = fitUndo(edits as Edit[], done, plan);
+      // To undo an overlap's repair is to ask for the overlap back.
+      if (label?.kind !== 'overlap') edits = fitUndo(edits as ReworkEdit[], done, plan);
     } catch (error) {
       throw refuse((error as Error).message);
     }
@@ -151,7 +153,7 @@ export const previewUndo = (store: Store, target: UndoTarget) =>
   store.db.read(async (sql): Promise<UndoPreview> => {
     try {
       const done = await readDone(store, sql, target);
-      const { edits, changedSince } = await invert(store, sql, done.changes);
+      const { edits, changedSince } = await invert(store, sql, done);
       const planId = edits[0]?.ref.planId ?? '';
       const action = await draftAction(store, sql, store.queue, planId, edits);
       if (action.changes.length === 0) throw refuse(NOTHING_TO_UNDO);
@@ -179,7 +181,7 @@ export const undo = (store: Store, target: UndoTarget) =>
       if (isUntouched) return dropSteps(revision, steps);
     }
     const done = await readDone(store, tx, target);
-    const { edits } = await invert(store, tx, done.changes);
+    const { edits } = await invert(store, tx, done);
     const label = labelled({ kind: 'undo', details: { of: done.label } });
     const card = await queueEdits(store, tx, revision, edits, { ...label, undoes });
     if (card === undefined) throw refuse(NOTHING_TO_UNDO);

@@ -3,6 +3,7 @@ import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { overlapWords } from '@tallmo/domain/authority/protection';
 import { CheckAgain, Footnote } from '@/components/authority/AuthorityToggles';
 import { HatchSwatch } from '@/components/authority/HatchSwatch';
+import { OwnStandButton } from '@/components/boundary/OwnStandButton';
 import { Button } from '@/components/kit/Button';
 import { Card, CardLine } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
@@ -58,6 +59,7 @@ export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtect
           </CardLine>
         </Card>
       ))}
+      <OwnStandButton stand={stand} overlaps={overlaps} />
       {unchecked.length > 0 && (
         <Card rows title="Not checked">
           {unchecked.map((item) => (

@@ -7,6 +7,7 @@ import { formatArea } from '@tallmo/domain/figures';
 import { closeWalk } from '@tallmo/domain/geo/rings';
 import { LIMITS } from '@tallmo/domain/limits';
 import { useMemo, useState } from 'react';
+import { SplitByButton } from '@/components/boundary/ShapeActions';
 import { TrackNotices } from '@/components/field/TrackNotices';
 import { TrackPicture } from '@/components/field/TrackPicture';
 import { TrackUses, useSaveAsNote } from '@/components/field/TrackUses';
@@ -112,6 +113,7 @@ export function FinishTrack({ track }: { track: LiveTrack }) {
         {!isFull(recording) && <ActionTile {...pause} />}
         <ActionTile icon={faTrashCan} label="Discard" onPress={discard.run} />
       </ActionTiles>
+      {isLine && <SplitByButton shape={() => geometry} />}
       <TrackNotices track={track} area={area} />
       {isLine && maySave && (
         <Card>

@@ -6,6 +6,7 @@ import { formatArea, formatLength } from '@tallmo/domain/figures';
 import { boxOf } from '@tallmo/domain/geo/geometry';
 import { closeWalk } from '@tallmo/domain/geo/rings';
 import { useMemo } from 'react';
+import { SplitByButton } from '@/components/boundary/ShapeActions';
 import { TrackPicture } from '@/components/field/TrackPicture';
 import { TrackUses } from '@/components/field/TrackUses';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
@@ -87,6 +88,7 @@ export function SavedTrackSheet({ route, navigation }: ScreenProps<'SavedTrack'>
         )}
         {mayDelete && <ActionTile icon={faTrashCan} label="Delete track" onPress={remove.run} />}
       </ActionTiles>
+      {shape && <SplitByButton shape={() => shape} />}
     </Sheet>
   );
 }

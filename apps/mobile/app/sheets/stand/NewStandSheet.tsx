@@ -1,7 +1,9 @@
 import { formatArea } from '@tallmo/domain/figures';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
+import type { StandFields } from '@tallmo/domain/records/stand';
 import { nextStandNumber } from '@tallmo/domain/standEdits';
-import { useMemo } from 'react';
+import { useEffect, useMemo, useState } from 'react';
+import { confirmTakings, workOut } from '@/components/boundary/reshaping';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { readStand, standDraftOf } from '@/components/stand/standDraft';
@@ -10,13 +12,40 @@ import { useRecordForm } from '@/stores/drafts';
 import { recordRef, useRecord, useRecords } from '@/stores/plan';
 
 export function NewStandSheet({ route, navigation }: ScreenProps<'NewStand'>) {
-  const { geometry, comment, fromNoteId } = route.params;
+  const { geometry, standId, comment, fromNoteId } = route.params;
   const stands = useRecords('stand');
   const note = useRecord('note', fromNoteId);
   const area = useMemo(() => formatArea(areaHa(geometry)), [geometry]);
-  const form = useRecordForm({ entity: 'stand' }, () =>
+  const form = useRecordForm({ entity: 'stand', newId: standId }, () =>
     standDraftOf({ number: nextStandNumber(stands), comment }),
   );
+
+  // The app may have been killed between the save and the step to the stand.
+  const [savedId] = useState(useRecord('stand', standId)?.id);
+  useEffect(() => {
+    if (savedId) navigation.replace('Stand', { standId: savedId });
+  }, [savedId, navigation]);
+
+  const withItsGround = (id: string, fields: Partial<StandFields>) =>
+    workOut({
+      tool: 'newStand',
+      standId: id,
+      fields: { ...fields, geometry },
+      also: note && [
+        { op: 'update', ref: recordRef('note', note.id), fields: { importedToPlan: true } },
+      ],
+    });
+
+  const takingGround: typeof form =
+    typeof form === 'string'
+      ? form
+      : {
+          ...form,
+          async save(fields) {
+            const { edits, label } = withItsGround(form.ref.id, fields);
+            return form.save({}, edits, label);
+          },
+        };
 
   return (
     <RecordFormSheet
@@ -24,16 +53,12 @@ export function NewStandSheet({ route, navigation }: ScreenProps<'NewStand'>) {
       entity="stand"
       title="New stand"
       subtitle={area}
-      form={form}
+      form={takingGround}
       read={(open) => {
         const { fields, errors } = readStand(open);
         return { fields: { ...fields, geometry }, errors };
       }}
-      alongside={() =>
-        note
-          ? [{ op: 'update', ref: recordRef('note', note.id), fields: { importedToPlan: true } }]
-          : []
-      }
+      beforeSave={({ ref }) => confirmTakings(withItsGround(ref.id, {}).takings)}
       afterSave={({ ref }) => navigation.replace('Stand', { standId: ref.id })}
     >
       {(open, errors) => <StandFormFields form={open} errors={errors} />}

@@ -5,7 +5,9 @@ import { faMapLocationDot } from '@fortawesome/free-solid-svg-icons/faMapLocatio
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
 import { isForest, LAND_CLASS_LABELS } from '@tallmo/domain/records/stand';
 import { ProtectionCard } from '@/components/authority/ProtectionCard';
-import { StandBoundaryRows } from '@/components/boundary/StandBoundaryRows';
+import { OverlapNotice } from '@/components/boundary/OverlapNotice';
+import { StandShapeActions } from '@/components/boundary/ShapeActions';
+import { DeleteStandRow } from '@/components/boundary/DeleteStandRow';
 import { StandFieldActions } from '@/components/field/StandFieldActions';
 import { StandPlots } from '@/components/field/StandPlots';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
@@ -56,6 +58,7 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
       <StandNotices standId={standId} />
       <StandFigures stand={stand} />
       <ProtectionCard stand={stand} />
+      <OverlapNotice standId={standId} />
       <StandSpecies stand={stand} />
       <Stack gap="sm">
         {mayEdit && (
@@ -75,6 +78,7 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
         <ActionTiles>
           <StandFieldActions stand={stand} />
         </ActionTiles>
+        <StandShapeActions standId={standId} />
       </Stack>
       {!!stand.comment && (
         <Card title="Stand comment">
@@ -95,7 +99,7 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
           onPress={() => navigate('StandHistory', { standId })}
         />
         <Row icon={faMapLocationDot} label="Show on map" onPress={() => showStand(stand)} />
-        <StandBoundaryRows stand={stand} />
+        <DeleteStandRow stand={stand} />
       </Card>
     </Sheet>
   );

@@ -13,7 +13,8 @@ declare module '@/components/kit/navigation' {
     Stand: { standId: string };
     /** `felled` fills the form in for bare land. */
     EditStand: { standId: string; felled?: boolean };
-    NewStand: { geometry: Boundary; comment?: string; fromNoteId?: string };
+    /** `standId` is the id that the stand is to get. */
+    NewStand: { geometry: Boundary; standId?: string; comment?: string; fromNoteId?: string };
     /** `status` is what the form starts with, for a new operation or for one being marked done. */
     Operation: { standId: string; operationId?: string; status?: Operation['status'] };
     Comment: { standId: string; commentId?: string };

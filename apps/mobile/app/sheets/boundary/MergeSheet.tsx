@@ -1,0 +1,125 @@
+import { faObjectGroup } from '@fortawesome/free-solid-svg-icons/faObjectGroup';
+import { polygonsOf } from '@tallmo/domain/geo/geometry';
+import { proposalWords } from '@tallmo/domain/proposals';
+import { standKind, type Stand } from '@tallmo/domain/records/stand';
+import { mergeQuestions, type Merge } from '@tallmo/domain/reshaping/merge';
+import { Rework } from '@tallmo/domain/reshaping/rework';
+import { listed } from '@tallmo/domain/wording/actions';
+import { valueWords } from '@tallmo/domain/wording/fields';
+import { useMemo, useState } from 'react';
+import { attempt, workOut } from '@/components/boundary/reshaping';
+import { StandsPicture } from '@/components/boundary/StandsPicture';
+import { Button } from '@/components/kit/Button';
+import { Card } from '@/components/kit/Card';
+import { ChoiceChips } from '@/components/kit/ChoiceChips';
+import type { ScreenProps } from '@/components/kit/navigation';
+import { Notice } from '@/components/kit/Notice';
+import { EmptyState } from '@/components/kit/ScreenStates';
+import { Sheet } from '@/components/kit/Sheet';
+import { SwitchRow } from '@/components/kit/SwitchRow';
+import { Text } from '@/components/kit/Text';
+import { useAction } from '@/components/kit/useAction';
+import { StandFigures, StandSpecies } from '@/components/stand/StandFacts';
+import { toastUndoable } from '@/components/sync/undo';
+import { stopShapeTool } from '@/stores/boundary/editing';
+import { usePlanView, useRecords } from '@/stores/plan';
+import { replica } from '@/stores/replica';
+
+const TITLE = 'Merge stands';
+
+const QUESTIONS = {
+  goalClass: 'The stands have different goal classes. Which should hold?',
+  landClass: 'The stands have different land classes. Which should hold?',
+  lot: 'The stands are in different lots. Which should it be in?',
+};
+
+/** The stand that a merge would give, and what must be decided first. */
+export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
+  const { standIds } = route.params;
+  const view = usePlanView();
+  const present = [useRecords('stand'), useRecords('operation')] as const;
+  // Held from Save on, so that the sheet does not empty as it closes.
+  const [saved, setSaved] = useState<typeof present>();
+  const [stands, operations] = saved ?? present;
+  const [chosen, setChosen] = useState<Merge['chosen']>({});
+  const [dropped, setDropped] = useState<string[]>([]);
+
+  const { result, fault } = useMemo(
+    () =>
+      attempt(() => {
+        if (!view || !stands || !operations) return undefined;
+        return {
+          ...workOut({ tool: 'merge', standIds }),
+          ...mergeQuestions(new Rework(view), standIds),
+        };
+      }),
+    [view, standIds, stands, operations],
+  );
+
+  const save = useAction(async () => {
+    const { edits, label } = workOut({ tool: 'merge', standIds, chosen, dropped });
+    setSaved(present);
+    const seq = await replica().save(edits, label);
+    stopShapeTool();
+    navigation.goBack();
+    toastUndoable(`Merged into stand ${label.details.stand}`, seq);
+  });
+
+  const merged = result?.stands[0];
+  if (!merged) {
+    return (
+      <Sheet title={TITLE}>
+        <EmptyState icon={faObjectGroup} title="These stands can't be merged" message={fault} />
+      </Sheet>
+    );
+  }
+  const { choices, proposals, label } = result;
+  const stand = { ...merged, ...chosen } as typeof merged & Stand;
+  const parts = polygonsOf(merged.geometry).length;
+  return (
+    <Sheet
+      full
+      title={TITLE}
+      subtitle={listed([merged.name, ...label.details.others])}
+      footer={
+        <Button label={`Merge into stand ${merged.name}`} busy={save.busy} onPress={save.run} />
+      }
+    >
+      {choices.map(({ field, values }) => (
+        <Card key={field}>
+          <Text variant="label">{QUESTIONS[field]}</Text>
+          <ChoiceChips
+            label={standKind.fields[field].label}
+            options={values.map((value) => ({
+              value,
+              label: value === null ? 'None' : valueWords('stand', field, { [field]: value }),
+            }))}
+            value={stand[field]}
+            onChange={(value) => setChosen({ ...chosen, [field]: value })}
+          />
+        </Card>
+      ))}
+      {proposals.length > 0 && (
+        <Card rows title="Keep these proposals for the whole stand?">
+          {proposals.map(({ key, proposal, stands: on }) => (
+            <SwitchRow
+              key={key}
+              label={proposalWords(proposal)}
+              detail={`Proposed for ${listed(on)}`}
+              value={!dropped.includes(key)}
+              onChange={(keeps) =>
+                setDropped(keeps ? dropped.filter((other) => other !== key) : [...dropped, key])
+              }
+            />
+          ))}
+        </Card>
+      )}
+      {parts > 1 && <Notice title={`The stand will be in ${parts} separate parts.`} />}
+      <StandFigures stand={stand} />
+      <StandSpecies stand={stand} />
+      <Card>
+        <StandsPicture stands={result.stands} />
+      </Card>
+    </Sheet>
+  );
+}

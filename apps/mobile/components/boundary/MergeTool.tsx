@@ -1,0 +1,56 @@
+import { useNavigation } from '@react-navigation/native';
+import { formatArea } from '@tallmo/domain/figures';
+import { extentOf, withSurroundings, type LonLat } from '@tallmo/domain/geo/geometry';
+import { totalArea } from '@tallmo/domain/reports/totals';
+import { useEffect, useMemo, useState } from 'react';
+import { standOfPlanAt } from '@/stores/field/position';
+import { showClear } from '@/stores/field/showClear';
+import { standName, usePlanView, useRecords } from '@/stores/plan';
+import { DrawingPanel } from './DrawingPanel';
+import { PieceAreas, PiecesOnMap } from './Pieces';
+
+/** Picks the stands to merge on the map. */
+export function MergeTool({ standIds: first }: { standIds: string[] }) {
+  const navigation = useNavigation();
+  const view = usePlanView();
+  const stands = useRecords('stand');
+  const [ids, setIds] = useState(first);
+  const picked = useMemo(
+    () =>
+      ids.flatMap((id) => {
+        const [stand, geometry] = [stands.find((each) => each.id === id), view?.boundary(id)];
+        return stand && geometry ? { ...stand, geometry } : [];
+      }),
+    [ids, stands, view],
+  );
+
+  const [start] = useState(picked);
+  useEffect(() => start[0] && showClear(withSurroundings(extentOf(start))), [start]);
+
+  function toggle(point: LonLat) {
+    const id = standOfPlanAt(point)?.id;
+    if (id)
+      setIds((held) => (held.includes(id) ? held.filter((other) => other !== id) : [...held, id]));
+  }
+
+  const review = () => navigation.navigate('MergeStands', { standIds: picked.map(({ id }) => id) });
+  const isEnough = picked.length > 1;
+  return (
+    <DrawingPanel
+      label="Merge"
+      title="Merge stands"
+      subtitle={formatArea(totalArea(picked))}
+      onTap={toggle}
+      undo={null}
+      main={{ label: 'Next', run: isEnough ? review : undefined }}
+      figures={
+        <PieceAreas pieces={picked.map((stand) => ({ ...stand, name: standName(stand) }))} />
+      }
+      hint={
+        isEnough ? 'Tap more stands, or tap one again to leave it out.' : 'Tap the stands to merge.'
+      }
+    >
+      <PiecesOnMap pieces={picked} />
+    </DrawingPanel>
+  );
+}

@@ -1,0 +1,91 @@
+import { formatArea } from '@tallmo/domain/figures';
+import type { Boundary, LonLat } from '@tallmo/domain/geo/geometry';
+import type { Feature, FeatureCollection, Geometry } from 'geojson';
+import { useMemo } from 'react';
+import { Swatch } from '@/components/kit/Icon';
+import { Stack } from '@/components/kit/Stack';
+import { Text } from '@/components/kit/Text';
+import { MapShapes } from '@/components/map/MapShapes';
+import { fieldOpacity, MAP_FONT } from '@/constants/map';
+import { size, space, typography, useTheme, type Theme } from '@/constants/theme';
+import { isA, lineLayer } from '@/helpers/mapLayers';
+import type { MapLayer } from '@/helpers/mapStyle';
+
+/** A stand as a tool would leave it. */
+export interface Piece {
+  name: string;
+  areaHa: number;
+  geometry: Boundary;
+  labelPoint: LonLat;
+}
+
+const HUES = ['peach', 'blue', 'mauve', 'green', 'maroon', 'sky'] as const;
+
+export const pieceColor = ({ palette }: Theme, index: number) =>
+  palette[HUES[index % HUES.length] ?? 'peach'];
+
+const MOST_LISTED = 6;
+
+export function PieceAreas({ pieces }: { pieces: readonly Pick<Piece, 'name' | 'areaHa'>[] }) {
+  const theme = useTheme();
+  return (
+    <Stack row wrap aria-live="polite" style={{ rowGap: space.xxs }}>
+      {pieces.slice(0, MOST_LISTED).map(({ name, areaHa }, index) => (
+        <Stack key={index} row gap="xs">
+          <Swatch color={pieceColor(theme, index)} />
+          <Text variant="label">{`${name}: ${formatArea(areaHa)}`}</Text>
+        </Stack>
+      ))}
+      {pieces.length > MOST_LISTED && (
+        <Text variant="label">{`${pieces.length - MOST_LISTED} more`}</Text>
+      )}
+    </Stack>
+  );
+}
+
+function layersOf({ colors }: Theme): MapLayer[] {
+  const [filter, color] = [isA('Polygon'), ['get', 'color'] as ['get', string]];
+  const edge = lineLayer(colors.card, size.border + size.line);
+  return [
+    { type: 'fill', filter, paint: { 'fill-color': color, 'fill-opacity': fieldOpacity.area } },
+    { ...lineLayer(colors.card, space.xs + size.border), filter },
+    { ...edge, filter, paint: { ...edge.paint, 'line-color': color } },
+    {
+      type: 'symbol',
+      filter: isA('Point'),
+      layout: {
+        'text-field': ['get', 'label'],
+        'text-font': MAP_FONT,
+        'text-size': typography.strong.fontSize,
+        'text-allow-overlap': true,
+      },
+      paint: {
+        'text-color': colors.text,
+        'text-halo-color': colors.card,
+        'text-halo-width': size.border,
+      },
+    },
+  ];
+}
+
+/** Each in the colour of its swatch. Those with a name are labelled. The first lies on top. */
+export function PiecesOnMap({ pieces }: { pieces: readonly (Piece | Pick<Piece, 'geometry'>)[] }) {
+  const theme = useTheme();
+  const layers = useMemo(() => layersOf(theme), [theme]);
+  const data = useMemo((): FeatureCollection => {
+    const feature = (geometry: Geometry, properties: object): Feature => ({
+      type: 'Feature',
+      geometry,
+      properties,
+    });
+    const features = pieces.flatMap((piece, index) => {
+      const area = feature(piece.geometry, { color: pieceColor(theme, index) });
+      if (!('name' in piece)) return area;
+      const coordinates = piece.labelPoint;
+      const label = `${piece.name}\n${formatArea(piece.areaHa)}`;
+      return [area, feature({ type: 'Point', coordinates }, { label })];
+    });
+    return { type: 'FeatureCollection', features: features.reverse() };
+  }, [pieces, theme]);
+  return <MapShapes id="pieces" level="notes" data={data} layers={layers} />;
+}

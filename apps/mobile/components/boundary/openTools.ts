@@ -1,0 +1,73 @@
+import type { Cut } from '@tallmo/domain/drawing/reshape';
+import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { standsCutBy } from '@tallmo/domain/reshaping/split';
+import type { Conflict } from '@tallmo/replica';
+import { choose } from '@/components/kit/dialog';
+import { navigationRef, showTab } from '@/components/kit/navigation';
+import { startShapeTool, type ShapeTool, type SplitTarget } from '@/stores/boundary/editing';
+import { standOfPlanAt } from '@/stores/field/position';
+import { planView$, standName } from '@/stores/plan';
+
+export function openShapeTool(tool: ShapeTool): void {
+  showTab('Map');
+  startShapeTool(tool);
+}
+
+/** Goes to the map to edit a stand's boundary, or with no stand to draw a new one. */
+export const openBoundary = (standId?: string) =>
+  openShapeTool({ name: 'Boundary', params: { standId } });
+
+export const openSplit = (params: SplitTarget) => openShapeTool({ name: 'Split', params });
+
+export const openMerge = (standIds: string[]) =>
+  openShapeTool({ name: 'Merge', params: { standIds } });
+
+const MOST_CHOICES = 6;
+
+/** Opens the split of a stand that the shape cuts, and gives whether one was chosen. */
+export async function openSplitBy(given: Cut): Promise<boolean> {
+  const view = planView$.peek();
+  const stands = view ? standsCutBy(view, given).slice(0, MOST_CHOICES) : [];
+  if (stands.length === 0) throw new Error('It does not cut through any stand.');
+  const choices = stands.map((stand) => ({
+    value: stand.id,
+    label: `Stand ${standName(stand)}`,
+    kind: 'secondary' as const,
+  }));
+  const standId = stands[1]
+    ? await choose({ title: 'Split which stand?', choices })
+    : stands[0]?.id;
+  if (standId) openSplit({ standId, given });
+  return !!standId;
+}
+
+/** Gives the way back to the tool of a reshaping that no longer fits, with what was drawn in it. */
+export function anotherTry({ ref, outlines, disputes }: Conflict) {
+  const view = planView$.peek();
+  const recipe = outlines?.recipe;
+  if (!recipe || !outlines.unfit || view?.planId !== ref.planId) return undefined;
+  function heirOf(id: string) {
+    const middle = disputes.find((dispute) => dispute.ref.id === id)?.earlier.labelPoint as
+      LonLat | undefined;
+    return (view?.get('stand', id) ?? (middle && standOfPlanAt(middle)))?.id;
+  }
+
+  if (recipe.tool === 'merge') {
+    const standIds = [...new Set(recipe.standIds.flatMap((id) => heirOf(id) ?? []))];
+    return standIds.length > 0 ? () => openMerge(standIds) : undefined;
+  }
+  if (recipe.tool === 'newStand') {
+    return () => navigationRef.navigate('NewStand', { geometry: recipe.fields.geometry });
+  }
+  const standId = heirOf(recipe.standId);
+  if (recipe.tool === 'border') {
+    // A stand that is gone can be drawn anew, on its ground.
+    const params = {
+      standId: standId === recipe.standId ? standId : undefined,
+      given: recipe.boundaries[recipe.standId],
+    };
+    return () => openShapeTool({ name: 'Boundary', params });
+  }
+  if (!standId || recipe.tool === 'overlap') return undefined;
+  return () => openSplit({ standId, given: recipe.by, goalClass: recipe.goalClass });
+}
