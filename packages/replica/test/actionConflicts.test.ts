@@ -202,6 +202,16 @@ describe('I deleted what they have worked on', () => {
     expect([mine.cards(), (await onServer(standId)).deleted]).toEqual([[], true]);
   });
 
+  test('and one dialog covers my edit and my delete', async () => {
+    const { mine, theirs, standId, onServer } = await setUp();
+    await mine.edit(standId, { ageYears: 90 });
+    await mine.remove(standId);
+    await theyEdit(theirs, standId, { heightM: 20 });
+    await mine.sync();
+    await mine.choose('mine');
+    expect([mine.cards(), (await onServer(standId)).deleted]).toEqual([[], true]);
+  });
+
   test('and keeping it leaves my earlier edit of it to be chosen', async () => {
     const { mine, theirs, standId } = await setUp();
     await mine.edit(standId, { ageYears: 90 });

@@ -29,8 +29,8 @@ export function buildsOn(list: ActionList, { action, change }: Step): Step[] {
     );
 }
 
-/** The card that an action waits behind, or that it waits for a record to come back. */
-export type Hindrance = number | 'record';
+/** What an action waits for: a stuck card, a record's return, or the answer to an earlier change. */
+export type Hindrance = number | 'record' | 'answer';
 
 /** By place, what keeps each waiting action from being sent. A stuck one names its own card. */
 export function hindrances(list: ActionList): Map<number, Hindrance> {
@@ -42,7 +42,10 @@ export function hindrances(list: ActionList): Map<number, Hindrance> {
         for (const earlier of buildsOn(list, step)) hindrance ??= found.get(earlier.action.place);
       }
     }
-    if (action.adrift) hindrance ??= 'record';
+    if (action.adrift) {
+      const isNext = action.changes.every(({ ref }) => list.steps(ref, action.place).length === 0);
+      hindrance ??= isNext ? 'record' : 'answer';
+    }
     if (hindrance) found.set(action.place, hindrance);
   }
   return found;

@@ -69,6 +69,12 @@ function madeByThemToo(steps: Step[], copy: Copy): Step[] {
   return steps.slice(0, count);
 }
 
+/** All that a delete's cursor had not seen is in the version that its author was shown. */
+function hasSeenItAll({ ref, base, rival }: LocalChange): boolean {
+  const own = rival?.unseen?.entries.filter(({ entityId }) => entityId === ref.id);
+  return !!own && own.length === rival?.unseen?.count && rival.version === base;
+}
+
 /** Settles the parts of a conflict that leave nothing to choose. */
 function reviewConflict(revision: Revision, action: Action, copyOf: CopyOf): void {
   // Dropping only the edit that they made too would double what the action adds beside it.
@@ -85,6 +91,8 @@ function reviewConflict(revision: Revision, action: Action, copyOf: CopyOf): voi
     if (!copy || copy.version < disputed.version) continue;
     if (!change.rival) {
       if (!copy.deleted) renew(revision, step);
+    } else if (hasSeenItAll(change)) {
+      revision.amend(step, { rival: undefined, seen: change.rival.unseen?.cursor });
     } else if (!change.rival.unseen && copy.version !== change.base && isBasedOn(change, copy)) {
       moveBase(revision, change, copy.version);
       revision.amend(step, { rival: undefined });

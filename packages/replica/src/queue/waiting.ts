@@ -42,7 +42,7 @@ export interface WaitingChange extends RecordChange, Partial<ActionLabel> {
   /** `lost`: this device has seen it, and a restored server lacks it. */
   state: 'queued' | 'sending' | 'conflict' | 'failed' | 'lost';
   /** The stuck card that it builds on, or that a record has yet to come back after a restore. */
-  waitsFor?: Hindrance;
+  waitsFor?: number | 'record';
   /** Why it failed, or why this user can't send what was lost. */
   reason?: string;
   refusal?: LocalChange['failure'];
@@ -71,7 +71,7 @@ function cardOf(parts: Action[], sending: boolean, hindrance: Hindrance | undefi
   const first = parts[0] as Action;
   const { state: held } = parts.find(isStuck) ?? first;
   const state = (held === 'queued' && sending ? 'sending' : held) as WaitingChange['state'];
-  const waitsFor = state === 'queued' ? hindrance : undefined;
+  const waitsFor = state === 'queued' && hindrance !== 'answer' ? hindrance : undefined;
   const known = cards.get(first);
   const isSame =
     known?.parts.length === parts.length && known.parts.every((part, at) => part === parts[at]);
