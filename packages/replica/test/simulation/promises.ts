@@ -126,7 +126,11 @@ export async function assertNothingLost(world) {
   }
   for (const { act, id, excused } of witness.deletes) {
     const ofRecord = changes.filter(({ entity_id }) => entity_id === id);
-    const happened = ofRecord.length === 0 || ofRecord.some(({ op }) => op === 'delete');
+    // A plan is sent back without what was deleted, and someone who missed that may make it anew.
+    const isMadeAnew =
+      act.appliedIn && ofRecord[0]?.wrote.some((mark) => witness.edits.get(mark).copied);
+    const happened =
+      isMadeAnew || ofRecord.length === 0 || ofRecord.some(({ op }) => op === 'delete');
     const isWaiting = waitingOn(act.device).some(({ ref }) => ref.id === id);
     assert.ok(excused || happened || isWaiting, `Promise 1: the delete of ${id} was lost`);
   }

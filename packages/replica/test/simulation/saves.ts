@@ -118,6 +118,7 @@ export function recordWork(world, device) {
   const stand = world.chance.pick(ofKind(device, 'stand'));
   if (!stand) return;
   const figures = changing(world, stand);
+  delete figures.fields.geometry;
   const work = world.chance.maybe(0.5)
     ? making(world, 'operation', stand.record, { status: 'done' })
     : making(world, 'samplePlot', stand.record, { appliedToStand: true });
