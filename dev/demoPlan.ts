@@ -1,6 +1,10 @@
-import { importPlanFile } from '@tallmo/server/import/importPlanFile';
+import { Readable } from 'node:stream';
+import { transaction } from '@tallmo/server/db/pool';
+import { commandRefusal, withPlanFile } from '@tallmo/server/import/planFile';
+import { storeWhileReading, type Reading } from '@tallmo/server/import/storeWhileReading';
 import { loadLayer } from '@tallmo/server/layers/load';
 import { saveMember } from '@tallmo/server/members/queries';
+import { createPlan, fillPlan, type NewStand } from '@tallmo/server/plans/newPlans';
 import type { Pool } from 'pg';
 import { inRoot } from './paths';
 import { accountFor, EDITOR, OWNER, VIEWER } from './testLogins';
@@ -13,11 +17,26 @@ export interface SeededPlan {
   name: string;
 }
 
+let northLotStands: Promise<{ stored: NewStand[][] }> | undefined;
+
+// Read once, since starting the reader takes longer than most tests.
+function readNorthLot() {
+  const store = ({ chunks }: Reading) => Readable.from(chunks).toArray();
+  return (northLotStands ??= withPlanFile(NORTH_LOT_FILE, {}, (request) =>
+    storeWhileReading(request, { refusal: commandRefusal, store }),
+  ));
+}
+
 /** North lot for the owner, shared with the editor and the viewer. */
 export async function seedNorthLot({ pool }: { pool: Pool }): Promise<SeededPlan> {
-  for (const email of [OWNER, EDITOR, VIEWER]) await accountFor(pool, email);
-  const plan = { owner: OWNER, name: NORTH_LOT, municipality: 'Falun' };
-  const { planId } = await importPlanFile(pool, NORTH_LOT_FILE, plan);
+  const owner = await accountFor(pool, OWNER);
+  for (const email of [EDITOR, VIEWER]) await accountFor(pool, email);
+  const stands = structuredClone((await readNorthLot()).stored);
+  const planId = await transaction(pool, async (db) => {
+    const id = await createPlan(db, owner.id, { name: NORTH_LOT, municipality: 'Falun' });
+    await fillPlan(db, id, owner.id, stands);
+    return id;
+  });
   await saveMember(pool, planId, { email: EDITOR, role: 'editor' });
   await saveMember(pool, planId, { email: VIEWER, role: 'viewer' });
   return { id: planId, name: NORTH_LOT };
