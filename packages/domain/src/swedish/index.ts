@@ -1,12 +1,12 @@
-import common from './common.json';
-import field from './field.json';
-import maps from './maps.json';
-import plans from './plans.json';
-import reshaping from './reshaping.json';
-import server from './server.json';
-import stands from './stands.json';
-import sync from './sync.json';
-import transfer from './transfer.json';
+import common from './common.json' with { type: 'json' };
+import field from './field.json' with { type: 'json' };
+import maps from './maps.json' with { type: 'json' };
+import plans from './plans.json' with { type: 'json' };
+import reshaping from './reshaping.json' with { type: 'json' };
+import server from './server.json' with { type: 'json' };
+import stands from './stands.json' with { type: 'json' };
+import sync from './sync.json' with { type: 'json' };
+import transfer from './transfer.json' with { type: 'json' };
 
 export default {
   ...common,
