@@ -88,7 +88,7 @@ test('the banner names trouble at the server, and stays away for a quick save', 
   await button(await openStand(page, '12'), 'Edit').click();
   await fillIn(page, { Age: '97' });
   const pushing = new Promise<Route>(
-    (held) => void context.route('**/sync/push', held, { times: 1 }),
+    (held) => void context.route('**/sync/push*', held, { times: 1 }),
   );
   await page.clock.pauseAt(Date.now() + 5_000);
   await saveForm(page);

@@ -1,8 +1,9 @@
 import type { RecordRef } from '@tallmo/domain/records/kinds';
-import type { HistoryReply } from '@tallmo/domain/sync/wire';
+import type { HistoryEntry, HistoryReply } from '@tallmo/domain/sync/wire';
 import pLimit from 'p-limit';
 import { useCallback, useEffect, useMemo, useState } from 'react';
 import { errorMessage } from '@/services/httpClient';
+import { planView$ } from './plan';
 import { replica } from './replica';
 import { touches, useOffline, useWaiting } from './sync';
 
@@ -52,4 +53,11 @@ export function useHistory({ planId, entity, id }: RecordRef) {
   );
 
   return { ...progress, unsent, take };
+}
+
+/** A creation tells only the values that have changed since. The rest are the record's own. */
+export function withFirstValues(entry: HistoryEntry): HistoryEntry {
+  const { op, entity, entityId, values } = entry;
+  if (op !== 'create' || entity === 'plan' || entity === 'stand') return entry;
+  return { ...entry, values: { ...planView$.peek()?.get(entity, entityId), ...values } };
 }

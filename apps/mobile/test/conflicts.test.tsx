@@ -1,4 +1,5 @@
 import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
+import { seasonOf } from '@tallmo/domain/growth';
 import type { FeedEntry } from '@tallmo/domain/sync/wire';
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { bannerWords } from '@/components/sync/bannerWords';
@@ -42,7 +43,10 @@ test('two boundaries are drawn, with their areas', async () => {
   expect(await screen.findByLabelText('Map of mine and theirs')).toBeVisible();
   expect(screen.getByRole('radio', { name: /^Mine: 4.54 ha/ })).toBeChecked();
   await press('Theirs: 2.15 ha', 'radio');
-  expect((await settle('Save choices'))[0]?.values).toEqual({ ageYears: 49 });
+  expect((await settle('Save choices'))[0]?.values).toEqual({
+    ageYears: 49,
+    ageSeason: seasonOf(),
+  });
 });
 
 test('what I deleted and they edited can be kept', async () => {

@@ -254,6 +254,7 @@ describe('I recorded work on a stand that they merged away', () => {
 
   test.each(['restore it', 'move the work'])('and can %s', async (way) => {
     const { mine, theirs, gone, heir } = await orphaned();
+    expect(mine.cards()).toEqual(['conflict create operation', 'queued update operation']);
     expect(await mine.conflict()).toMatchObject({
       kind: 'theyDeleted',
       ref: { id: gone },

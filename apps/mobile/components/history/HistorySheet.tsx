@@ -1,4 +1,4 @@
-import { tellHistory, toldEntry, type Happening } from '@tallmo/domain/history';
+import { tellHistory, toldEntry } from '@tallmo/domain/history';
 import type { RecordRef } from '@tallmo/domain/records/kinds';
 import type { ToldAction } from '@tallmo/domain/wording/actions';
 import { standIdOf, toldFields } from '@tallmo/domain/wording/changes';
@@ -12,8 +12,7 @@ import { Sheet } from '@/components/kit/Sheet';
 import type { Tag } from '@/components/kit/Tag';
 import { CHANGE_STATES } from '@/components/sync/changeStates';
 import { authorName } from '@/components/sync/conflictWords';
-import { useHistory } from '@/stores/history';
-import { planView$ } from '@/stores/plan';
+import { useHistory, withFirstValues } from '@/stores/history';
 import { replica } from '@/stores/replica';
 
 /** An action, whether the server has it or it still waits here. */
@@ -42,13 +41,6 @@ const unsentDeed = (card: WaitingChange, standId?: string): Deed => ({
   tag: CHANGE_STATES[card.state],
   undo: card.state === 'queued' ? card.seq : undefined,
 });
-
-/** A creation tells only the values that have changed since. The rest are the record's own. */
-function withFirstValues(entry: Happening): Happening {
-  const { op, entity, entityId, values } = entry;
-  if (op !== 'create' || entity === 'plan' || entity === 'stand') return entry;
-  return { ...entry, values: { ...planView$.peek()?.get(entity, entityId), ...values } };
-}
 
 /** The plan's actions, or one stand's, newest first. */
 export function useDeeds({ id: planId, name }: PlanEntry, standId?: string) {

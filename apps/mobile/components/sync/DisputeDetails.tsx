@@ -8,6 +8,7 @@ import { Card } from '@/components/kit/Card';
 import { Row } from '@/components/kit/Row';
 import { Text } from '@/components/kit/Text';
 import { formatCount } from '@/helpers/format';
+import { withFirstValues } from '@/stores/history';
 import { useNameOf } from '@/stores/sync';
 import { CHANGE_ICONS } from './ChangeList';
 import { WHOLE, type Choices } from './conflictChoices';
@@ -48,7 +49,9 @@ function oneSidedRows(dispute: Dispute) {
       <Row
         key={entry.seq}
         icon={CHANGE_ICONS[entry.op]}
-        label={describeChange(toldEntry(entry, { id: ref.planId, name: planName }))}
+        label={describeChange(
+          toldEntry(withFirstValues(entry), { id: ref.planId, name: planName }),
+        )}
         detail={byline(entry)}
       />
     )),

@@ -24,7 +24,9 @@ const PAUSE_MS = 400;
 const topRoute = () =>
   navigationRef.isReady() ? navigationRef.getRootState()?.routes.at(-1) : undefined;
 
+// A sync that is under way may bring more conflicts, and those come as one list.
 const isResting = () =>
+  !replica().status().busy &&
   RESTING.has(topRoute()?.name ?? '') &&
   questions$.peek().length === 0 &&
   openForms$.peek().length === 0;
@@ -72,6 +74,7 @@ export function useConflictPrompt(): void {
     const stops = [
       stop,
       navigationRef.addListener('state', run),
+      replica().on.status(run),
       questions$.onChange(run),
       observe(openForms$.get, () => void run()),
     ];

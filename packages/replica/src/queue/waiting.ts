@@ -19,6 +19,7 @@ import {
   renew,
   type Hindrance,
 } from './dependencies';
+import { disputedBy } from './disputes';
 import { reviseByHand } from './reconcile';
 import { queueEdits, readWhole } from './save';
 
@@ -67,11 +68,12 @@ export const toldChange = ({
 // An action is replaced, never changed in place, so an unchanged card keeps its identity.
 const cards = new WeakMap<Action, { parts: Action[]; card: WaitingChange }>();
 
-function cardOf(parts: Action[], sending: boolean, hindrance: Hindrance | undefined) {
+function cardOf(parts: Action[], sending: boolean, hindrance?: Hindrance, settledWith?: number) {
   const first = parts[0] as Action;
-  const { state: held } = parts.find(isStuck) ?? first;
+  const held = settledWith === undefined ? (parts.find(isStuck) ?? first).state : 'queued';
   const state = (held === 'queued' && sending ? 'sending' : held) as WaitingChange['state'];
-  const waitsFor = state === 'queued' && hindrance !== 'answer' ? hindrance : undefined;
+  const waitsFor =
+    settledWith ?? (state === 'queued' && hindrance !== 'answer' ? hindrance : undefined);
   const known = cards.get(first);
   const isSame =
     known?.parts.length === parts.length && known.parts.every((part, at) => part === parts[at]);
@@ -98,15 +100,34 @@ function cardOf(parts: Action[], sending: boolean, hindrance: Hindrance | undefi
   return card;
 }
 
+/** Of cards in conflict about the same records, the first one's dialog settles the others too. */
+function settlers(actions: Action[]): Map<number, number> {
+  const firstOf = new Map<string, number>();
+  const settledWith = new Map<number, number>();
+  const inConflict = actions.filter(({ state }) => state === 'conflict');
+  for (const [seq, parts] of groupBy(inConflict, (action) => action.seq)) {
+    const ids = parts.flatMap(stepsIn).flatMap(({ change }) => disputedBy(change)?.ref.id ?? []);
+    const fresh = ids.filter((id) => !firstOf.has(id));
+    const first = firstOf.get(ids[0] ?? '');
+    if (fresh.length === 0 && first !== undefined) settledWith.set(seq, first);
+    for (const id of fresh) firstOf.set(id, seq);
+  }
+  return settledWith;
+}
+
 export function listWaiting({ queue }: Store): WaitingChange[] {
   const hindered = hindrances(queue);
   const waiting = queue.all().filter((action) => isUnsettled(action) || action.state === 'lost');
-  return Array.from(groupBy(waiting, ({ seq }) => seq).values(), (parts) =>
-    cardOf(
-      parts,
-      parts.some(({ id }) => queue.sending.has(id)),
-      parts.map(({ place }) => hindered.get(place)).find(Boolean),
-    ),
+  const settledWith = settlers(waiting);
+  return Array.from(
+    groupBy(waiting, ({ seq }) => seq),
+    ([seq, parts]) =>
+      cardOf(
+        parts,
+        parts.some(({ id }) => queue.sending.has(id)),
+        parts.map(({ place }) => hindered.get(place)).find(Boolean),
+        settledWith.get(seq),
+      ),
   );
 }
 
@@ -115,7 +136,7 @@ export function listDependents(store: Store, seqs: number | number[]): WaitingCh
   const { queue } = store;
   const dependents = dependentsOf(queue, queue.ofCards(seqs).flatMap(stepsIn));
   return Array.from(groupBy(dependents, ({ seq }) => seq).values(), (parts) =>
-    cardOf(parts, false, undefined),
+    cardOf(parts, false),
   );
 }
 
