@@ -70,16 +70,16 @@ export function useTabShown(): boolean {
   });
 }
 
-const subscribe = (onChange: () => void) => navigationRef.addListener('state', onChange);
-
-function openStandId() {
+function paramsOfOpen<Name extends keyof Routes>(sheet: Name) {
   const routes = navigationRef.isReady() ? navigationRef.getRootState()?.routes : [];
-  const sheet = routes?.filter(({ name }) => name === 'Stand').at(-1);
-  return (sheet?.params as Routes['Stand'] | undefined)?.standId ?? null;
+  return routes?.filter(({ name }) => name === sheet).at(-1)?.params as Routes[Name] | undefined;
 }
 
-/** The stand whose detail is open, for the map and the register to mark. */
-export const useOpenStandId = () => useSyncExternalStore(subscribe, openStandId);
+/** The stand or the note whose sheet is open, for the map and the lists to mark. */
+export const useOpenStandId = () =>
+  useSyncExternalStore(onNavigation, () => paramsOfOpen('Stand')?.standId ?? null);
+export const useOpenNoteId = () =>
+  useSyncExternalStore(onNavigation, () => paramsOfOpen('Note')?.noteId ?? null);
 
 /** Closes the sheet once it has nothing left to show, and no other lies over it. */
 export function useCloseWhen(done: boolean): void {

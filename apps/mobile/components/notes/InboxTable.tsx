@@ -4,6 +4,7 @@ import type { Note } from '@tallmo/domain/records/note';
 import { useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useTextScale } from '@/components/kit/layout';
+import { useOpenNoteId } from '@/components/kit/navigation';
 import { Stack } from '@/components/kit/Stack';
 import { Table } from '@/components/kit/Table';
 import { Text } from '@/components/kit/Text';
@@ -13,7 +14,6 @@ import { standName } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
 import { NotePicture } from './NotePicture';
 import { NoteTags } from './NoteTags';
-import { useOpenNoteId } from './openNote';
 import { useStandUnder } from './PlaceRow';
 
 /** Each column's least width. The first takes what is left over. */

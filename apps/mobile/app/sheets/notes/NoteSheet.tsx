@@ -13,7 +13,6 @@ import { useAction } from '@/components/kit/useAction';
 import { showOnMap } from '@/components/map/showOnMap';
 import { MoveIntoPlan } from '@/components/notes/MoveIntoPlan';
 import { NoteTags } from '@/components/notes/NoteTags';
-import { useMarkOpen } from '@/components/notes/openNote';
 import { PhotoGrid } from '@/components/notes/PhotoGrid';
 import { PlaceRow } from '@/components/notes/PlaceRow';
 import { Sketch } from '@/components/notes/Sketch';
@@ -31,7 +30,6 @@ function NoteDetail({ note }: { note: Note }) {
   const isOwn = note.authorId === replica$.peek()?.userId;
   const reviews = useMayWrite('stand');
   const byline = dotted(useNameOf()(note.authorId), formatDateTime(note.createdAt));
-  useMarkOpen(noteId);
 
   const remove = useAction(async () => {
     if (!(await deleteRecord('note', noteId, () => confirmDeletion('this note', DELETION)))) return;
