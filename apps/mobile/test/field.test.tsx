@@ -6,7 +6,7 @@ import { access$ } from '@/stores/field/locationAccess';
 import { toolTapped } from '@/stores/map/tools';
 import { replica } from '@/stores/replica';
 import squares from '../../../dev/data/true-squares.json';
-import { navigate, press, renderPlan, renderSheet, type } from './support/app';
+import { navigate, press, renderPlan, renderSheet, restartApp, type } from './support/app';
 import { blankPhone, gpsFinds, locationAt, phone, runTask } from './support/location';
 import { feedEntry, RECORDS, standId, USERS } from './support/northLot';
 
@@ -76,6 +76,39 @@ test("the arrow follows the phone's heading, until the stand is reached", async 
   await standAt([lon, lat]);
   expect(screen.getByText('You have arrived')).toBeVisible();
   expect(phone.headingWatches.size).toBe(0);
+});
+
+test('Navigate goes on under Measure and after a restart, and no weak fix ends it', async () => {
+  await renderSheet('Stand', { standId: standId('13') });
+  await press('Navigate');
+  await press('Measure');
+  await standAt(middleOf('13'), 800);
+  expect(screen.getByLabelText('Navigate')).toHaveTextContent(/To stand 13.*±800 m.*too weak/);
+  expect(screen.queryByText(/arrived|reached/)).toBeNull();
+
+  await restartApp();
+  await screen.findByLabelText('Navigate');
+  await standAt(middleOf('13'));
+  expect(screen.getByText('You have arrived')).toBeVisible();
+  await press('Stop navigating');
+  await restartApp();
+  await screen.findByText(/^You are in stand 13/);
+  expect(screen.queryByLabelText('Navigate')).toBeNull();
+});
+
+test('a walk that was saved as a line is closed later', async () => {
+  const points = HECTARE.map(([lon, lat]) => ({
+    lon,
+    lat,
+    t: '2026-06-01T10:00:00.000Z',
+    accM: 5,
+  }));
+  const track = feedEntry('track', { name: 'Windfall', points, lengthM: 400 });
+  await renderSheet('SavedTrack', { trackId: track.id }, { records: [track] });
+  await press('Close into area');
+  expect(await screen.findByLabelText('Area: 1.00 ha')).toBeVisible();
+  expect(screen.getByRole('button', { name: 'Make a stand' })).toBeVisible();
+  expect(queued()).toEqual([['track', { closedAreaHa: expect.closeTo(1, 3) }]]);
 });
 
 test('a track runs the background task only while it records, and is saved as an area', async () => {

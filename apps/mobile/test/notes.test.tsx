@@ -1,15 +1,15 @@
 import { randomUUID } from 'node:crypto';
-import { act, cleanup, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { File, Paths } from 'expo-file-system';
 import * as Picker from 'expo-image-picker';
-import { App } from '@/app/App';
 import { files } from '@/services/files';
-import { countUnsent, followSession, signOut } from '@/app/scopes';
+import { http } from '@/services/httpClient';
+import { countUnsent, signOut } from '@/app/scopes';
 import { replica } from '@/stores/replica';
-import { session$ } from '@/stores/session';
-import { press, renderPlan, renderSheet } from './support/app';
+import { press, renderPlan, renderSheet, restartApp, sync, type } from './support/app';
 import { cached, cachedFiles } from './support/cache';
 import { feedEntry, PLAN_ID, RECORDS, standId, USERS } from './support/northLot';
+import { server } from './support/server';
 
 jest.mock('expo-image-picker', () => ({
   requestCameraPermissionsAsync: jest.fn(async () => ({ granted: true })),
@@ -132,6 +132,34 @@ test('with the camera denied, the gallery gives a photo, and no copy stays in th
   expect([kept.exists, imported.exists]).toEqual([true, false]);
 });
 
+test('a photo whose upload fails is shown as waiting, until Sync now gets it through', async () => {
+  picker.launchCameraAsync.mockResolvedValueOnce(picked(400, 300));
+  await renderSheet('NoteEditor', { title: 'Ditch' });
+  server.judge = ({ id }) => ({ id, status: 'applied', version: 1 });
+  await press('Camera');
+  await screen.findByText('1 of 10');
+  await press('Save');
+  await sync();
+  expect(await screen.findByRole('button', { name: /^Sync now/ })).toBeVisible();
+  await waitFor(() => expect(screen.getAllByText(/1 photo waiting/)).toHaveLength(3));
+  expect(screen.queryByText(/Synced/)).toBeNull();
+
+  jest.spyOn(http, 'postForm').mockImplementationOnce(async (_, form: any) => ({
+    status: 200,
+    data: { key: form.getAll('key')[0] },
+  }));
+  await press(/^Sync now/);
+  await screen.findByText('Everything is synced');
+  expect(screen.queryByText(/photo waiting/)).toBeNull();
+});
+
+test('beside a disabled Save stands the field that holds it up', async () => {
+  await renderSheet('NoteEditor', { geometry: note.data!.geometry as any });
+  expect(await screen.findByText("Can't save yet: check Title.")).toBeVisible();
+  await type('Title', 'Ditch');
+  expect(screen.queryByText(/^Can't save/)).toBeNull();
+});
+
 test('the draft and the photo come back when the app is killed behind the camera', async () => {
   picker.launchCameraAsync.mockReturnValueOnce(new Promise(() => {}));
   await renderSheet('NoteEditor', {});
@@ -139,13 +167,8 @@ test('the draft and the photo come back when the app is killed behind the camera
   await press('Camera');
   await waitFor(() => expect(picker.launchCameraAsync).toHaveBeenCalled());
 
-  cleanup();
   picker.getPendingResultAsync.mockResolvedValueOnce(picked(4_000, 3_000));
-  for (const session of [null, { ...session$.peek()! }]) {
-    session$.set(session);
-    await followSession();
-  }
-  render(<App />);
+  await restartApp();
   expect(await screen.findByText('1 of 10')).toBeOnTheScreen();
   expect(screen.getByLabelText('Title')).toHaveDisplayValue('Bark beetle');
 });

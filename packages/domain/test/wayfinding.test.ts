@@ -12,6 +12,7 @@ const BOUNDARIES: Record<string, Boundary> = {
   holed: { type: 'MultiPolygon', coordinates: [[large, small]] },
 };
 const CENTRE: LonLat = [15, 60];
+const fixAt = (point: LonLat, accM = 30) => ({ point, accM, at: 0 });
 
 function idAt(point: LonLat, ...ids: string[]) {
   const stands = ids.map((id) => ({ id, ...boundaryFigures(BOUNDARIES[id]!) }));
@@ -25,12 +26,18 @@ test('a point is in the smallest stand that holds it, and a hole holds nothing',
 });
 
 test('the way leads to the nearest edge, until the walker is inside', () => {
-  expect(wayTo(BOUNDARIES.small!, [15 + 350 / 55_800, 60])).toMatchObject({
+  expect(wayTo(BOUNDARIES.small!, fixAt([15 + 350 / 55_800, 60]))).toMatchObject({
     distanceM: expect.closeTo(300, 0),
     bearing: expect.closeTo(270, 0),
   });
-  expect(wayTo(BOUNDARIES.holed!, CENTRE)).toMatchObject({ distanceM: expect.closeTo(50, 0) });
-  expect(wayTo(BOUNDARIES.small!, CENTRE)).toBe('arrived');
+  expect(wayTo(BOUNDARIES.holed!, fixAt(CENTRE))).toMatchObject({
+    distanceM: expect.closeTo(50, 0),
+  });
+  expect(wayTo(BOUNDARIES.small!, fixAt(CENTRE))).toBe('arrived');
+});
+
+test('a weak fix inside the stand is no arrival', () => {
+  expect(wayTo(BOUNDARIES.small!, fixAt(CENTRE, 800))).toBeUndefined();
 });
 
 test('a bearing is named by its compass point', () => {

@@ -2,6 +2,7 @@ import { faArrowUp } from '@fortawesome/free-solid-svg-icons/faArrowUp';
 import { faFlagCheckered } from '@fortawesome/free-solid-svg-icons/faFlagCheckered';
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { useValue } from '@legendapp/state/react';
+import { isWeak } from '@tallmo/domain/field/fix';
 import { formatBearing, wayTo } from '@tallmo/domain/field/wayfinding';
 import { formatLength } from '@tallmo/domain/figures';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
@@ -16,7 +17,7 @@ import { makeStyles, radius, size } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 import { collectionOf } from '@/helpers/mapLayers';
 import { watchHeading } from '@/services/location/sensors';
-import { destinationId$ } from '@/stores/field/mapState';
+import { arrivalTold$, destinationId$, stopNavigating } from '@/stores/field/mapState';
 import { watching$ } from '@/stores/field/position';
 import { viewport$ } from '@/stores/map/camera';
 import { standName, usePlanView, useRecord } from '@/stores/plan';
@@ -34,13 +35,15 @@ function Guide({ stand }: { stand: Stand }) {
   const view = usePlanView();
   const { fix, words } = usePositionWords();
   const boundary = useMemo(() => view?.boundary(stand.id), [view, stand]);
-  const found = useMemo(() => fix && boundary && wayTo(boundary, fix.point), [boundary, fix]);
+  const found = useMemo(() => fix && boundary && wayTo(boundary, fix), [boundary, fix]);
   const arrived = found === 'arrived';
   const way = arrived ? undefined : found;
 
   const name = standName(stand);
   useEffect(() => {
-    if (arrived) toast(`You have reached stand ${name}`);
+    if (!arrived || arrivalTold$.peek()) return;
+    arrivalTold$.set(true);
+    toast(`You have reached stand ${name}`);
   }, [arrived, name]);
 
   const flag = arrived && (
@@ -55,13 +58,10 @@ function Guide({ stand }: { stand: Stand }) {
       leading={way ? <Arrow bearing={way.bearing} /> : flag}
       caption={`${arrived ? 'Stand' : 'To stand'} ${name}`}
       figures={figures ?? (arrived ? 'You have arrived' : words)}
+      fault={fix && isWeak(fix) ? 'The signal is too weak' : undefined}
     >
       {fix && way && <WayLine from={fix.point} to={way.to} />}
-      <RoundButton
-        icon={faXmark}
-        label="Stop navigating"
-        onPress={() => destinationId$.set(undefined)}
-      />
+      <RoundButton icon={faXmark} label="Stop navigating" onPress={stopNavigating} />
     </StatusPanel>
   );
 }

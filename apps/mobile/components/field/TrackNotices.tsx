@@ -27,7 +27,7 @@ export function TrackNotices({ track: { recording, points }, area }: Props) {
       {area?.repaired && (
         <Notice
           title="Small loops are left out"
-          detail="They come from walking past the start, or from standing still."
+          detail="They come from standing still, turning back or walking past the start."
         />
       )}
       {area && points.some(({ afterGap }) => afterGap) && (

@@ -3,6 +3,7 @@ import { StyleSheet, View, type LayoutChangeEvent } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { BoundaryControls } from '@/components/boundary/BoundaryControls';
 import { FieldControls } from '@/components/field/FieldControls';
+import { NavigatePanel } from '@/components/field/NavigatePanel';
 import { FloatingPanel } from '@/components/kit/Card';
 import { MaxTextScale, useBottomSpace } from '@/components/kit/layout';
 import { Text } from '@/components/kit/Text';
@@ -50,6 +51,11 @@ export function MapOverlay({ extent, sources }: Props) {
         <ViewButtons extent={extent} top={top} />
         <View style={[styles.edge, { paddingBottom: bottom }]} onLayout={measure('bottom')}>
           {!extent && !tool && <NoStands />}
+          {tool && (
+            <View style={styles.overTool}>
+              <NavigatePanel />
+            </View>
+          )}
           <View style={styles.controls}>
             <FieldControls />
             <BoundaryControls />
@@ -90,6 +96,7 @@ const styles = StyleSheet.create({
     gap: space.sm,
     pointerEvents: 'box-none',
   },
+  overTool: { alignItems: 'center', pointerEvents: 'box-none' },
   key: { gap: space.xs, pointerEvents: 'none' },
   noStands: { alignSelf: 'center', width: '100%', maxWidth: size.panel, padding: space.lg },
 });

@@ -11,8 +11,10 @@ import type { OfflineState, Progress } from '@tallmo/replica';
 import { useNow } from '@/components/kit/hooks';
 import { ProgressBar } from '@/components/kit/ProgressBar';
 import { Row, type RowProps } from '@/components/kit/Row';
+import { photosWaiting } from '@/components/sync/bannerWords';
 import { dotted, formatAgo, formatBytes } from '@/helpers/format';
 import { useOfflineState } from '@/stores/offline';
+import { useUnsentPhotoCount } from '@/stores/photos/photos';
 import type { PlanEntry } from '@/stores/plans';
 
 interface Props extends Pick<RowProps, 'value' | 'onPress'> {
@@ -23,7 +25,7 @@ interface Props extends Pick<RowProps, 'value' | 'onPress'> {
 
 export function OfflineStatusRow({ plan, named, ...row }: Props) {
   const state = useOfflineState(plan);
-  const words = offlineWords(state, plan, useNow());
+  const words = offlineWords(state, plan, useSyncedWords(plan));
   const detail = state.kind === 'none' ? words.detail : words.label;
   return (
     <Row {...words} {...(named && { label: plan.name, detail })} {...row}>
@@ -60,12 +62,18 @@ function missingWords({ missing, standsOutside }: { missing: string[]; standsOut
   return [...missing.map(nameOf), ...beyond].join(', ');
 }
 
+function useSyncedWords({ id, syncedAt }: PlanEntry): string {
+  const now = useNow();
+  const photos = useUnsentPhotoCount(id);
+  if (photos > 0) return photosWaiting(photos);
+  return syncedAt ? `Synced ${formatAgo(syncedAt, now)}` : 'Not synced yet';
+}
+
 function offlineWords(
   state: OfflineState,
   plan: PlanEntry,
-  now: number,
+  synced: string,
 ): Pick<RowProps, 'icon' | 'tone' | 'label' | 'detail'> {
-  const synced = plan.syncedAt ? `Synced ${formatAgo(plan.syncedAt, now)}` : 'Not synced yet';
   switch (state.kind) {
     case 'unknown':
       return { icon: faClock, label: 'Checking the download', detail: synced };

@@ -3,27 +3,31 @@ import { useNow } from '@/components/kit/hooks';
 import { Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
+import { photosWaiting } from '@/components/sync/bannerWords';
 import { SYNC_TROUBLE } from '@/constants/syncTrouble';
 import { formatAgo, formatCount } from '@/helpers/format';
-import { replica } from '@/stores/replica';
+import { syncWithPhotos, unsentPhotoCount, useUnsentPhotoCount } from '@/stores/photos/photos';
 import { useSyncStatus, waiting$ } from '@/stores/sync';
 
 async function syncAndTell() {
-  const outcome = await replica().syncNow();
+  const outcome = await syncWithPhotos();
   const trouble = SYNC_TROUBLE[outcome];
   if (trouble) toast(trouble, 'danger');
   if (outcome !== 'synced') return;
   const left = waiting$.peek().length;
-  if (left === 0) toast('Everything is synced');
-  else
+  const photos = unsentPhotoCount();
+  if (left > 0)
     toast(
       `Synced, but ${formatCount(left, 'change needs', 'changes need')} your attention`,
       'info',
     );
+  else if (photos > 0) toast(photosWaiting(photos), 'info');
+  else toast('Everything is synced');
 }
 
 export function SyncNowRow() {
   const { outcome, syncedAt } = useSyncStatus();
+  const photos = useUnsentPhotoCount();
   const now = useNow();
   const { run, busy } = useAction(syncAndTell);
   const last = syncedAt
@@ -33,7 +37,7 @@ export function SyncNowRow() {
     <Row
       icon={faArrowsRotate}
       label="Sync now"
-      detail={SYNC_TROUBLE[outcome] ?? last}
+      detail={SYNC_TROUBLE[outcome] ?? (photos > 0 ? photosWaiting(photos) : last)}
       busy={busy}
       chevron={false}
       onPress={run}

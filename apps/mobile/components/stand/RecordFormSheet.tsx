@@ -8,6 +8,7 @@ import { FieldError } from '@/components/kit/Field';
 import { DeleteRow } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
+import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { useDiscardGuard } from '@/components/kit/useDiscardGuard';
 import { toastUndoable } from '@/components/sync/undo';
@@ -70,9 +71,17 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
     leave();
   }, setFailure);
 
-  const invalid = Object.keys(reading?.errors ?? {}).length > 0;
+  const [faulty] = Object.keys(reading?.errors ?? {});
+  const invalid = faulty !== undefined;
+  // The field itself may be scrolled out of view.
+  const faultyLabel = invalid && form?.dirty && kindOf(entity).fields[faulty]?.label;
+  const [staysAtTop, setStaysAtTop] = useState(false);
+  if (props.atEnd && invalid && !staysAtTop) setStaysAtTop(true);
   const footer = reading && (
     <>
+      {!!faultyLabel && (
+        <Text variant="value" tone="muted" centered>{`Can't save yet: check ${faultyLabel}.`}</Text>
+      )}
       <FieldError message={failure && `Not saved. ${failure}`} />
       <Stack row>
         <SaveButton
@@ -100,7 +109,7 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
       title={title}
       subtitle={subtitle}
       full={full}
-      atEnd={props.atEnd}
+      atEnd={props.atEnd && !staysAtTop}
       toolbar={toolbar}
       footer={footer}
     >

@@ -4,17 +4,17 @@ import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
 import { Pill } from '@/components/kit/Pill';
-import { useRefusedPhotos } from '@/stores/photos/photos';
+import { useRefusedPhotos, useUnsentPhotoCount } from '@/stores/photos/photos';
 import { isOnItsWay, syncStatus$, useHeldUp } from '@/stores/sync';
 import { bannerWords, type Tally } from './bannerWords';
 import { CHANGE_STATES } from './changeStates';
 import { useLeftDrafts } from './leftDrafts';
 
-function lookOf({ conflicts, failed, lost, waiting, drafts }: Tally, deviceFails: boolean) {
+function lookOf({ conflicts, failed, lost, waiting, photos, drafts }: Tally, deviceFails: boolean) {
   if (failed > 0 || deviceFails) return CHANGE_STATES.failed;
   if (conflicts > 0) return CHANGE_STATES.conflict;
   if (lost > 0) return CHANGE_STATES.lost;
-  if (waiting > 0) return CHANGE_STATES.queued;
+  if (waiting + photos > 0) return CHANGE_STATES.queued;
   return { icon: drafts > 0 ? faPen : faTowerCell, tone: 'plain' } as const;
 }
 
@@ -28,6 +28,7 @@ export function SyncBanner() {
     failed: count('failed') + useRefusedPhotos().length,
     lost: count('lost'),
     waiting: changes.filter(isOnItsWay).length,
+    photos: useUnsentPhotoCount(),
     drafts: useLeftDrafts().length,
   };
 

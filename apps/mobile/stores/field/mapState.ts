@@ -5,6 +5,7 @@ import { mapZoom } from '@/constants/map';
 import { camera, viewport$ } from '../map/camera';
 import { activeTool } from '../map/tools';
 import { planView$ } from '../plan';
+import { replica } from '../replica';
 import { planState, type Store } from '../scope';
 import { freshFix, position } from './position';
 import { showClear } from './showClear';
@@ -14,6 +15,8 @@ export const following$ = planState(false);
 
 /** The stand that Navigate leads to. */
 export const destinationId$ = planState<string | undefined>(undefined);
+
+export const arrivalTold$ = planState(false);
 
 /** The points of the saved tracks that are on the map, by track. */
 export const shownTracks$ = planState<ReadonlyMap<string, readonly TrackPoint[]>>(new Map());
@@ -26,11 +29,25 @@ export const hideTrack = (trackId: string) =>
 
 const awaitsOverview$ = planState(false);
 
+const DESTINATION = 'map/destination';
+const shelf = () => replica().planShelf<string>(planView$.peek()?.planId ?? '');
+
+// On a full device Navigate still works, until the app is closed.
+const ignore = () => undefined;
+
+function setDestination(standId: string | undefined) {
+  destinationId$.set(standId);
+  (standId ? shelf().put(DESTINATION, standId) : shelf().remove(DESTINATION)).catch(ignore);
+}
+
 export function navigateTo(standId: string): void {
   following$.set(false);
-  destinationId$.set(standId);
+  setDestination(standId);
+  arrivalTold$.set(false);
   awaitsOverview$.set(true);
 }
+
+export const stopNavigating = () => setDestination(undefined);
 
 /** The whole way is shown once, as soon as there is a fix. */
 function showWholeWay(here: LonLat) {
@@ -44,7 +61,7 @@ const keepInView = (here: LonLat) =>
   camera.fitBox([...here, ...here], { maxZoom: Math.max(viewport$.peek().zoom, mapZoom.place) });
 
 export const wayfindingStore: Store = {
-  plan: ({ own }) =>
+  async plan({ own, hasEnded }) {
     own(
       observe(
         () => awaitsOverview$.get() && freshFix()?.point,
@@ -56,5 +73,8 @@ export const wayfindingStore: Store = {
         ({ value }) => value && keepInView(value),
       ),
       camera.onUserMove(() => following$.set(false)),
-    ),
+    );
+    const kept = await shelf().get(DESTINATION).catch(ignore);
+    if (!hasEnded()) destinationId$.set(destinationId$.peek() ?? kept);
+  },
 };

@@ -84,3 +84,7 @@ export async function saveTrack(
   ]);
   await dropTrack();
 }
+
+/** Makes a saved track an area, or with null a line. */
+export const setTrackArea = (trackId: string, closedAreaHa: number | null) =>
+  replica().save([{ op: 'update', ref: recordRef('track', trackId), fields: { closedAreaHa } }]);

@@ -63,9 +63,19 @@ export async function addPhoto(uri: string, crop?: Crop): Promise<string> {
   return key;
 }
 
-/** Those whose note the server already has. */
-export const useUnsentPhotoCount = () =>
-  useValue(() => unsent$.get().filter(({ state }) => state === 'queued').length);
+/** Those whose note the server already has: of one plan, or of all. */
+export const unsentPhotoCount = (ofPlanId?: string) =>
+  unsent$.get().filter(({ state, planId }) => state === 'queued' && planId === (ofPlanId ?? planId))
+    .length;
+
+export const useUnsentPhotoCount = (planId?: string) => useValue(() => unsentPhotoCount(planId));
+
+/** What Sync now does. The photos are tried at once too, whatever their backoff. */
+export async function syncWithPhotos() {
+  const outcome = await replica().syncNow();
+  if (outcome === 'synced') await (await photos()).sendNow();
+  return outcome;
+}
 
 export const useRefusedPhotos = () =>
   useValue(unsent$.get).filter(({ state }) => state === 'refused');

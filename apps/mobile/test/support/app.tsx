@@ -8,7 +8,7 @@ import { navigationRef, type Routes, type Tab } from '@/components/kit/navigatio
 import { toast$ } from '@/components/kit/toast';
 import { deleteDatabase } from '@/services/database';
 import { replica } from '@/stores/replica';
-import { setSession } from '@/stores/session';
+import { session$, setSession } from '@/stores/session';
 import { listedPlan, PLAN_ID, RECORDS, USERS } from './northLot';
 import { blankServer, server } from './server';
 
@@ -44,6 +44,16 @@ export async function renderApp({ role = 'owner', records = [], downloaded = tru
   render(<App />);
   await act(async () => {});
   await waitFor(() => expect(navigationRef.isReady()).toBe(true));
+}
+
+/** Closes the app and its database, and opens both again. */
+export async function restartApp() {
+  cleanup();
+  for (const session of [null, { ...session$.peek()! }]) {
+    setSession(session);
+    await followSession();
+  }
+  render(<App />);
 }
 
 /** The same, with North lot open at a tab. */

@@ -3,6 +3,7 @@ import { nearestPointOnLine } from '@turf/nearest-point-on-line';
 import { course } from '../geo/geodesy';
 import { polygonsOf, type Boundary, type LonLat } from '../geo/geometry';
 import type { Stand } from '../records/stand';
+import { isWeak, type Fix } from './fix';
 
 /** The stand that holds the point. Where stands overlap, the smallest. */
 export function standAt<Held extends Pick<Stand, 'id' | 'box' | 'areaHa'>>(
@@ -27,8 +28,10 @@ export interface Way {
   bearing: number;
 }
 
-export function wayTo(boundary: Boundary, from: LonLat): Way | 'arrived' {
-  if (booleanPointInPolygon(from, boundary)) return 'arrived';
+/** A weak fix inside the boundary proves no arrival, and has no way to show. */
+export function wayTo(boundary: Boundary, fix: Fix): Way | 'arrived' | undefined {
+  const from = fix.point;
+  if (booleanPointInPolygon(from, boundary)) return isWeak(fix) ? undefined : 'arrived';
   const edges = { type: 'MultiLineString' as const, coordinates: polygonsOf(boundary).flat() };
   const to = nearestPointOnLine(edges, from).geometry.coordinates as LonLat;
   return { to, ...course(from, to) };

@@ -1,23 +1,18 @@
-import { faDrawPolygon } from '@fortawesome/free-solid-svg-icons/faDrawPolygon';
-import { faRoute } from '@fortawesome/free-solid-svg-icons/faRoute';
 import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { isFull } from '@tallmo/domain/field/recording';
 import { lineOf } from '@tallmo/domain/field/trackLine';
-import { formatArea } from '@tallmo/domain/figures';
 import { closeWalk } from '@tallmo/domain/geo/rings';
 import { LIMITS } from '@tallmo/domain/limits';
 import { useMemo, useState } from 'react';
 import { SplitByButton } from '@/components/boundary/ShapeActions';
+import { TrackCard } from '@/components/field/TrackCard';
 import { TrackNotices } from '@/components/field/TrackNotices';
-import { TrackPicture } from '@/components/field/TrackPicture';
 import { TrackUses, useSaveAsNote } from '@/components/field/TrackUses';
 import { useTrackControls } from '@/components/field/useTrackControls';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';
-import { FieldError } from '@/components/kit/Field';
-import { Figures } from '@/components/kit/Figures';
 import { Notice } from '@/components/kit/Notice';
 import { Sheet } from '@/components/kit/Sheet';
 import { TextField } from '@/components/kit/TextField';
@@ -50,7 +45,7 @@ export function FinishTrack({ track }: { track: LiveTrack }) {
 
   const line = useMemo(() => lineOf(points.slice(0, pointCount)), [points, pointCount]);
   const closing = useMemo(() => (closed ? closeWalk(line.coordinates) : undefined), [closed, line]);
-  const [area, refusal] = closing?.ok ? [closing, undefined] : [undefined, closing];
+  const area = closing?.ok ? closing : undefined;
   const geometry = area?.polygon ?? line;
   const isLine = pointCount >= 2;
 
@@ -82,25 +77,15 @@ export function FinishTrack({ track }: { track: LiveTrack }) {
   return (
     <Sheet title="Finish track" full={isLine && maySave} footer={isLine && footer}>
       {isLine && (
-        <Card>
-          <TrackPicture shape={geometry} crossing={refusal?.crossing} />
-          <Figures
-            figures={[
-              { label: 'Time', value: time },
-              { label: 'Length', value: length },
-              { label: 'Area', value: formatArea(area?.areaHa ?? null) },
-            ]}
-          />
-          <FieldError message={refusal && `${refusal.message} It can be saved as a line.`} />
-          <Button
-            small
-            kind="secondary"
-            icon={area ? faRoute : faDrawPolygon}
-            label={area ? 'Keep as a line' : 'Close into area'}
-            disabled={!!refusal}
-            onPress={() => setClosed(!closed)}
-          />
-        </Card>
+        <TrackCard
+          line={line}
+          closing={closing}
+          figures={[
+            { label: 'Time', value: time },
+            { label: 'Length', value: length },
+          ]}
+          onClose={setClosed}
+        />
       )}
       {!isLine && (
         <Notice

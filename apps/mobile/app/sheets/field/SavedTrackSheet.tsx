@@ -2,18 +2,16 @@ import { faEyeSlash } from '@fortawesome/free-solid-svg-icons/faEyeSlash';
 import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { useValue } from '@legendapp/state/react';
 import { lineOf } from '@tallmo/domain/field/trackLine';
-import { formatArea, formatLength } from '@tallmo/domain/figures';
+import { formatLength } from '@tallmo/domain/figures';
 import { boxOf } from '@tallmo/domain/geo/geometry';
 import { closeWalk } from '@tallmo/domain/geo/rings';
-import { useMemo } from 'react';
 import { SplitByButton } from '@/components/boundary/ShapeActions';
-import { TrackPicture } from '@/components/field/TrackPicture';
+import { useMemo, useState } from 'react';
+import { TrackCard } from '@/components/field/TrackCard';
 import { TrackUses } from '@/components/field/TrackUses';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { Button } from '@/components/kit/Button';
-import { Card } from '@/components/kit/Card';
 import { confirmDeletion } from '@/components/kit/dialog';
-import { Figures } from '@/components/kit/Figures';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Sheet } from '@/components/kit/Sheet';
 import { toastUndoable } from '@/components/sync/undo';
@@ -22,6 +20,7 @@ import { showOnMap } from '@/components/map/showOnMap';
 import { RecordGone } from '@/components/stand/RecordGone';
 import { dotted, formatDateTime } from '@/helpers/format';
 import { following$, hideTrack, shownTracks$, showTrack } from '@/stores/field/mapState';
+import { setTrackArea } from '@/stores/field/track';
 import { useTrackPoints } from '@/stores/field/useTrackPoints';
 import { deleteRecord, useMayWrite, useRecord } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
@@ -31,16 +30,23 @@ export function SavedTrackSheet({ route, navigation }: ScreenProps<'SavedTrack'>
   const track = useRecord('track', trackId);
   const points = useTrackPoints(trackId);
   const isShown = useValue(() => shownTracks$.get().has(trackId));
-  const mayDelete = useMayWrite('track');
+  const mayWrite = useMayWrite('track');
   const nameOf = useNameOf();
 
-  const closed = track?.closedAreaHa != null;
-  const shape = useMemo(() => {
-    if (!points || points.length < 2) return undefined;
-    const line = lineOf(points);
-    const area = closed ? closeWalk(line.coordinates) : undefined;
-    return area?.ok ? area.polygon : line;
-  }, [points, closed]);
+  const line = useMemo(() => (points && points.length >= 2 ? lineOf(points) : undefined), [points]);
+  const [isRefused, setIsRefused] = useState(false);
+  const closed = track?.closedAreaHa != null || isRefused;
+  const closing = useMemo(
+    () => (line && closed ? closeWalk(line.coordinates) : undefined),
+    [line, closed],
+  );
+  const shape = closing?.ok ? closing.polygon : line;
+
+  const close = useAction(async (intoArea: boolean) => {
+    const area = line && intoArea ? closeWalk(line.coordinates) : undefined;
+    if (area && !area.ok) return setIsRefused(true);
+    await setTrackArea(trackId, area?.areaHa ?? null);
+  });
 
   const remove = useAction(async () => {
     const deleted = await deleteRecord('track', trackId, () => confirmDeletion('this track'));
@@ -72,21 +78,18 @@ export function SavedTrackSheet({ route, navigation }: ScreenProps<'SavedTrack'>
       subtitle={dotted(nameOf(track.createdBy), formatDateTime(track.createdAt))}
       footer={<Button label="Show on map" busy={!points} disabled={!shape} onPress={show} />}
     >
-      <Card>
-        {shape && <TrackPicture shape={shape} />}
-        <Figures
-          figures={[
-            { label: 'Length', value: formatLength(track.lengthM) },
-            { label: 'Area', value: formatArea(track.closedAreaHa) },
-          ]}
-        />
-      </Card>
+      <TrackCard
+        line={line}
+        closing={closing}
+        figures={[{ label: 'Length', value: formatLength(track.lengthM) }]}
+        onClose={mayWrite ? close.run : undefined}
+      />
       <ActionTiles>
         {shape && <TrackUses geometry={shape} title={title} />}
         {isShown && (
           <ActionTile icon={faEyeSlash} label="Hide from map" onPress={() => hideTrack(trackId)} />
         )}
-        {mayDelete && <ActionTile icon={faTrashCan} label="Delete track" onPress={remove.run} />}
+        {mayWrite && <ActionTile icon={faTrashCan} label="Delete track" onPress={remove.run} />}
       </ActionTiles>
       {shape && <SplitByButton shape={() => shape} />}
     </Sheet>
