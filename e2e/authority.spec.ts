@@ -1,5 +1,6 @@
 import type { Page } from '@playwright/test';
 import { NORTH_LOT_FEATURES } from '../dev/authority/northLot';
+import { loadDemoLayers } from '../dev/demoPlan';
 import { IN_KEY_HABITAT, isHatched, layerSwitch, middleOf } from './steps/authority';
 import { moveMap, tapMap } from './steps/map';
 import { downloadArea } from './steps/offline';
@@ -64,6 +65,7 @@ test('check 11: with the area downloaded, layers, toggles and warnings last offl
   server,
   device,
 }) => {
+  await loadDemoLayers(server.pool);
   const phone = await device(OWNER);
   await downloadArea(phone.page);
   await server.stop();
@@ -78,12 +80,16 @@ test('check 11: with the area downloaded, layers, toggles and warnings last offl
   await moveMap(page, protectedArea!, 16);
   expect(await isHatched(page, protectedArea, 'purple')).toBe(true);
   expect(await isHatched(page, swamp, 'blue')).toBe(true);
+  await moveMap(page, [15.27, 60.64], 16);
+  await expect(page.getByText('Authority layers end near the plan')).toBeVisible();
   await expect(page.getByText(OFFLINE)).toBeHidden();
   await (await layerSwitch(page, 'Key habitats')).uncheck();
   await closeSheet(page);
   await expectHatching(page, false);
   await expectStand(page, '12', COVERED);
   await expectStand(page, '18', CLEAR);
+  await expectStand(page, '5', 'Nature reserve covers 2.12 ha');
+  await expectStand(page, '16', 'Ancient remain lies 12 m from the stand');
 
   page = await reopenPlan(phone);
   await showTab(page, 'Map');

@@ -53,7 +53,7 @@ export async function startDemoBasemaps() {
     ),
     /** The path of every tile that it has been asked for. */
     asked: [] as string[],
-    /** Is awaited before each answer. If it rejects, the answer is a failure. */
+    /** Is awaited before each answer. If it rejects, the answer is a 500, and if it gives 'notFound' a 404. */
     beforeAnswer: async (_path: string): Promise<unknown> => undefined,
     async close() {
       http.closeAllConnections();
@@ -63,7 +63,7 @@ export async function startDemoBasemaps() {
 
   async function imageAt(path: string) {
     service.asked.push(path);
-    await service.beforeAnswer(path);
+    if ((await service.beforeAnswer(path)) === 'notFound') return undefined;
     const [, id, z, x, y] = TILE_PATH.exec(path) ?? [];
     const tile = { z: Number(z), x: Number(x), y: Number(y) };
     return isDrawn(tile) ? drawOnce(id as BasemapId, tile) : undefined;

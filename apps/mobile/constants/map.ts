@@ -17,6 +17,7 @@ export const mapZoom = {
   outlines: 11,
   district: 12,
   numbers: 12,
+  repeatedNumbers: 14,
   place: 15,
   fit: 17,
   max: 21,
@@ -55,3 +56,6 @@ export const fieldOpacity = { area: 0.25, accuracy: 0.22 } as const;
 
 /** In line widths. */
 export const DASHES = [1.5, 1];
+
+/** In a photograph: midway between old spruce and a clearing. */
+export const FOREST_FROM_ABOVE = '#566548';

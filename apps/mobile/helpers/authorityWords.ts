@@ -1,16 +1,21 @@
 import type { Cautions } from '@tallmo/domain/authority/cautions';
 import type { AuthorityLayer } from '@tallmo/domain/authority/layer';
-import type { NewOverlap } from '@tallmo/domain/authority/news';
+import type { NewsItem } from '@tallmo/domain/authority/news';
 import { TOUCH_HA } from '@tallmo/domain/authority/overlap';
+import { oldest } from '@tallmo/domain/authority/patches';
 import {
   overlapWords,
+  withdrawalWords,
   type LayerOverlap,
+  type Protection,
   type UncheckedLayer,
 } from '@tallmo/domain/authority/protection';
+import { formatNumber } from '@tallmo/domain/figures';
 import { LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
 import { GOAL_CLASS_MEANINGS } from '@tallmo/domain/records/stand';
+import { sortByNumber } from '@tallmo/domain/standOrder';
 import type { LayerState } from '@tallmo/replica';
-import { dotted, formatCount, formatDate } from './format';
+import { dotted, formatDate } from './format';
 
 /** "26 % of the stand · data from 5 Jan 2027" */
 export function overlapDetail({ areaHa, asOf }: LayerOverlap, standHa: number): string {
@@ -24,16 +29,50 @@ export const layerNames = (layers: AuthorityLayer[]) => layers.map(({ name }) =>
 export const attributions = (layers: AuthorityLayer[]) =>
   dotted(...new Set(layers.map(({ attribution }) => attribution)));
 
-/** "Stand 5 is newly affected" or "3 stands are newly affected" */
-export function newsWords(news: NewOverlap[]): string {
-  const count = new Set(news.map(({ standId }) => standId)).size;
-  const stands = count === 1 ? `Stand ${news[0]?.number} is` : `${formatCount(count, 'stand')} are`;
-  return `${stands} newly affected`;
+const NEWS_WORDS = {
+  affected: {
+    one: (number: string) => `Stand ${number} is newly affected`,
+    few: (numbers: string) => `Stands ${numbers} are newly affected`,
+    many: (count: string) => `${count} stands are newly affected`,
+  },
+  withdrawn: {
+    one: (number: string) => `An area in stand ${number} is no longer registered`,
+    few: (numbers: string) => `Areas in stands ${numbers} are no longer registered`,
+    many: (count: string) => `Areas in ${count} stands are no longer registered`,
+  },
+  work: {
+    one: (number: string) => `Work is proposed on registered ground in stand ${number}`,
+    few: (numbers: string) => `Work is proposed on registered ground in stands ${numbers}`,
+    many: (count: string) => `Work is proposed on registered ground in ${count} stands`,
+  },
+};
+const MOST_NAMED = 3;
+
+export function newsWords(news: NewsItem[]): string {
+  const stands = [...new Map(news.map((item) => [item.standId, item])).values()];
+  const kind = news.every((item) => item.kind === news[0]?.kind) ? news[0]?.kind : undefined;
+  const words = NEWS_WORDS[kind ?? 'affected'];
+  if (stands.length > MOST_NAMED) return words.many(formatNumber(stands.length));
+  const numbers = sortByNumber(stands).map(({ number }) => number);
+  return words[stands.length === 1 ? 'one' : 'few'](numbers.join(', '));
+}
+
+export const WITHDRAWAL_MEANING =
+  "The authority's latest answer leaves out an area that was here. That can be a fault in its data, so ask before any work.";
+
+/** Goes under a stand's warnings, of which the first `shown` are spelled out. */
+export function warningDetail({ overlaps, withdrawn }: Protection, standHa: number, shown: number) {
+  const count = overlaps.length + withdrawn.length;
+  if (!overlaps[0]) return WITHDRAWAL_MEANING;
+  if (count === 1) return overlapDetail(overlaps[0], standHa);
+  const date = formatDate(oldest(overlaps.map(({ asOf }) => asOf)));
+  return count > shown ? `And ${count - shown} more · data from ${date}` : `Data from ${date}`;
 }
 
 const WHY_UNCHECKED = {
   pending: 'The check is under way',
   abroad: "The authority's data does not cover this country",
+  uncovered: "The server's data for this layer does not cover the whole stand",
   loading: "The authority's data is loading",
   slow: "The authority's data is slow to load",
   failed: "The authority's data could not be loaded",
@@ -46,7 +85,7 @@ export function whyUnchecked({ layer, reason }: UncheckedLayer, states: LayerSta
   return WHY_UNCHECKED[gap || reason];
 }
 
-export function cautionWords({ overlaps, setAside, unchecked }: Cautions): string {
+export function cautionWords({ overlaps, withdrawn, setAside, unchecked }: Cautions): string {
   const covers = overlaps.map(
     (overlap) => `${overlapWords(overlap)} (data from ${formatDate(overlap.asOf)}).`,
   );
@@ -55,6 +94,8 @@ export function cautionWords({ overlaps, setAside, unchecked }: Cautions): strin
     overlaps.length > 1
       ? 'Find out what is allowed in these areas before any work.'
       : overlaps[0]?.layer.meaning,
+    withdrawn[0] &&
+      [...withdrawn.map((item) => `${withdrawalWords(item)}.`), WITHDRAWAL_MEANING].join('\n'),
     setAside &&
       `The plan sets this stand aside: its goal class is ${setAside} (${GOAL_CLASS_MEANINGS[setAside].toLowerCase()}).`,
     unchecked &&

@@ -90,7 +90,10 @@ export function useProtectedStands(): ReadonlySet<string> | null {
   const evidence = useEvidence();
   const { findings } = evidence.survey;
   const overlapped = useMemo(
-    () => new Set(Object.keys(findings).filter((id) => findings[id]?.overlaps)),
+    () =>
+      new Set(
+        Object.keys(findings).filter((id) => findings[id]?.overlaps ?? findings[id]?.withdrawn),
+      ),
     [findings],
   );
   return useMemo(() => {
@@ -98,3 +101,9 @@ export function useProtectedStands(): ReadonlySet<string> | null {
     return overlapped.size > 0 || stands.every(isClear) ? overlapped : null;
   }, [view, stands, evidence, overlapped]);
 }
+
+/** The boxes in which the map has the layers. Undefined while it shows none. */
+export const useLayerCells = () =>
+  useFromLayers(({ reach, isShown }) =>
+    reach?.standCount && layers$.get()?.catalogue.layers.some(isShown) ? reach.cells : undefined,
+  );

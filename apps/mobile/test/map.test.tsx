@@ -3,6 +3,10 @@ import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { Asset } from 'expo-asset';
 import { File, Paths } from 'expo-file-system';
 import { MapView } from '@/components/map/MapView';
+import { FILL_OPACITY } from '@/components/map/standLayers';
+import { FOREST_FROM_ABOVE } from '@/constants/map';
+import { classColors } from '@/constants/mapThemes';
+import { themes } from '@/constants/theme';
 import { buildStyle } from '@/helpers/mapStyle';
 import { files } from '@/services/files';
 import { http } from '@/services/httpClient';
@@ -40,14 +44,21 @@ async function layOutMap() {
 const freeBytes = jest.spyOn(files, 'freeBytes');
 
 let tileBytes: number;
+let tileStatus: number;
 
 beforeEach(() => {
-  tileBytes = TILE_BYTES;
+  [tileBytes, tileStatus] = [TILE_BYTES, 200];
   freeBytes.mockResolvedValue(1e9);
   mapRoutes.answer = (path) => path === '/tiles' && { basemaps: [TOPOGRAPHIC] };
   http.defaults.adapter = async (config) => {
     const data = new ArrayBuffer(tileBytes);
-    return { data, status: 200, statusText: '', headers: { 'content-type': 'image/png' }, config };
+    return {
+      data,
+      status: tileStatus,
+      statusText: '',
+      headers: { 'content-type': 'image/png' },
+      config,
+    };
   };
   const shipped = new File(Paths.cache, 'shipped.pbf');
   shipped.write('glyphs');
@@ -94,6 +105,7 @@ test('an edit sends the map only that stand, and a theme sends it no data', asyn
   await press('Age class', 'radio');
   await press('Close');
   await screen.findByText('Unknown');
+  expect(screen.getByLabelText('Legend: Age class')).toHaveTextContent(/^Age class/);
   expect({ data: dataOf('stands'), style: propsOf('Map')[0]!.mapStyle }).toEqual(before);
 });
 
@@ -132,4 +144,45 @@ test('a download past the limit says that it loses detail, and can be cancelled'
   await press('Cancel');
   await press('Cancel download');
   await screen.findByText(/No maps stored/);
+});
+
+const restAt = (center: number[], zoom: number) =>
+  act(async () =>
+    propsOf('Map')[0]!.onRegionDidChange({ nativeEvent: { center, zoom, bearing: 0 } }),
+  );
+
+test('the map says where the layers end, and that a source fails', async () => {
+  await renderPlan('Map');
+  await layOutMap();
+  await waitFor(() => expect(dataOf('layers-edge')).toContain('[15.25,60.66]'));
+  tileStatus = 502;
+  await restAt([15.4, 60.64], 15);
+  await screen.findByText('The source of the topographic map is failing');
+  tileStatus = 200;
+  await restAt([15.5, 60.64], 15);
+  await waitFor(() => expect(screen.queryByText(/is failing/)).toBeNull());
+});
+
+test('over a photograph of any forest, each class looks most like its own swatch', () => {
+  const rgb = (hex: string) => [...Buffer.from(hex.slice(1), 'hex')];
+  const over = (ground: string, color: string) =>
+    rgb(color).map(
+      (value, i) => value * FILL_OPACITY.aerial + rgb(ground)[i]! * (1 - FILL_OPACITY.aerial),
+    );
+  const [oldSpruce, youngPine, clearing] = ['#243a28', '#5f7a45', '#8f8767'];
+  for (const classes of Object.values(themes).flatMap((theme) =>
+    Object.values(classColors(theme)),
+  )) {
+    const colors: string[] = Object.values(classes);
+    for (const ground of [oldSpruce, youngPine, clearing]) {
+      const likest = colors.map((color) => {
+        const gap = (swatch: string) =>
+          Math.hypot(
+            ...over(ground, color).map((value, i) => value - over(FOREST_FROM_ABOVE, swatch)[i]!),
+          );
+        return colors.reduce((a, b) => (gap(b) < gap(a) ? b : a));
+      });
+      expect(likest).toEqual(colors);
+    }
+  }
 });

@@ -60,8 +60,17 @@ async function serve(env: Record<string, string>) {
   return async (path: string, headers: object = { Authorization: `Bearer ${token}` }) => {
     const reply = await fetch(`${server.url}/tiles${path}`, { headers: { ...headers } });
     const bytes = Buffer.from(await reply.arrayBuffer());
-    const [type, cache] = ['Content-Type', 'Cache-Control'].map((name) => reply.headers.get(name));
-    return { status: reply.status, type, cache, bytes, json: () => JSON.parse(String(bytes)) };
+    const [type, cache, doubtful] = ['Content-Type', 'Cache-Control', 'Tile-Doubtful'].map((name) =>
+      reply.headers.get(name),
+    );
+    return {
+      status: reply.status,
+      type,
+      cache,
+      doubtful,
+      bytes,
+      json: () => JSON.parse(String(bytes)),
+    };
   };
 }
 
@@ -142,6 +151,20 @@ describe('tile services', () => {
     const reply = await get('/aerial/3/4/2');
     expect(reply.status).toBe(status);
     expect(String(reply.bytes)).not.toContain('secret');
+  });
+
+  test("a source's 404 is marked as doubtful and is not cached, unlike its 204", async () => {
+    let status = 404;
+    const get = await serve(
+      aerial(`${(await upstream((response) => response.writeHead(status).end())).url}/{z}/{x}/{y}`),
+    );
+    const marks = async () => {
+      const { doubtful, cache } = await get('/aerial/3/4/2');
+      return [doubtful, /max-age/.test(cache ?? '')];
+    };
+    expect(await marks()).toEqual(['true', false]);
+    status = 204;
+    expect(await marks()).toEqual([null, true]);
   });
 
   test('a request that is refused never reaches the service', async () => {

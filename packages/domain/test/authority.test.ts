@@ -2,10 +2,11 @@ import { describe, expect, test, vi } from 'vitest';
 import { cautionsFor } from '../src/authority/cautions';
 import { factsOf } from '../src/authority/facts';
 import { MAX_BOX_DEGREES } from '../src/authority/layer';
-import { newOverlaps, standingNews } from '../src/authority/news';
-import { isOld, wantedCells, type Patch } from '../src/authority/patches';
-import { isUpToDate } from '../src/authority/survey';
+import { newsBetween, standingNews } from '../src/authority/news';
+import { edgesOf, isOld, wantedCells, type Patch } from '../src/authority/patches';
+import { acknowledged, isUpToDate } from '../src/authority/survey';
 import { areaHa } from '../src/geo/geodesy';
+import { boxOf } from '../src/geo/geometry';
 import { OPERATION_TYPES } from '../src/records/operation';
 import type { GoalClass } from '../src/records/stand';
 import { FETCHED_AT, finish, layers, planOf, polygon, ring } from './support/authority';
@@ -50,6 +51,8 @@ describe('a stand', () => {
     expect(plan.protection('1').state).toBe('notChecked');
     expect(plan.check().protection('1').state).toBe('overlaps');
     expect(plan.fetch().protection('1').state).toBe('overlaps');
+    expect(plan.check().protection('1').state).toBe('withdrawn');
+    plan.survey = acknowledged(plan.survey, ['1']);
     expect(plan.check().protection('1').state).toBe('clear');
   });
 
@@ -77,16 +80,32 @@ describe('a stand', () => {
     });
   });
 
+  test("is not checked where a layer's files end short of it, and keeps any warning", () => {
+    const plan = planOf({ 1: STAND, 2: OVER_HABITAT, 3: polygon(ring(7, 0, 8, 4)) });
+    plan.fetch({ 'key-habitats': [HABITAT] });
+    for (const patch of Object.values(plan.patches['key-habitats']!)) {
+      patch.covers = { type: 'MultiPolygon', coordinates: [[ring(0, 0, 5.5, 4)]] };
+    }
+    const unchecked = [{ reason: 'uncovered' }];
+    expect(['1', '2', '3'].map(plan.check().check().protection)).toMatchObject([
+      { state: 'clear' },
+      { state: 'overlaps', unchecked },
+      { state: 'notChecked', unchecked },
+    ]);
+    expect(cautionsFor('finalFelling', 'PG', plan.protection('3'))?.unchecked).toBe(true);
+  });
+
   test('on the edge of two patches needs both, and counts an area in both once', () => {
     const astride = polygon(ring(298, 0, 302, 4));
     const plan = planOf({ 1: astride })
       .fetch({ 'key-habitats': [astride] })
       .check();
     expect(plan.protection('1').overlaps[0]?.areaHa).toBeCloseTo(areaHa(astride), 3);
-    const cells = plan.fetch().patches['key-habitats']!;
+    const clear = planOf({ 1: astride }).fetch();
+    const cells = clear.patches['key-habitats']!;
     delete cells['31_242'];
     expect(Object.keys(cells)).toHaveLength(1);
-    expect(plan.check().protection('1').state).toBe('notChecked');
+    expect(clear.check().protection('1').state).toBe('notChecked');
   });
 });
 
@@ -121,26 +140,68 @@ test('news is an overlap that has come or grown since the last check', () => {
   const plan = planOf({ 1: STAND, 2: HABITAT }).check();
   const newsAfter = (...habitats: (typeof STAND)[]) => {
     const before = plan.survey;
-    return newOverlaps(before, plan.fetch({ 'key-habitats': habitats }).check().survey, plan);
+    return newsBetween(
+      before,
+      plan.fetch({ 'key-habitats': habitats }).check().survey,
+      plan,
+      false,
+    );
   };
   const [corner, otherCorner] = [polygon(ring(0, 0, 1, 1)), polygon(ring(3, 3, 4, 4))];
   const news = [{ standId: '1', number: '1', layerId: 'key-habitats' }];
   expect(newsAfter(HABITAT)).toEqual([]);
   expect(newsAfter(HABITAT, corner)).toEqual(news);
   expect(newsAfter(HABITAT, corner, otherCorner)).toEqual(news);
-  expect(standingNews([...news, ...news], plan.survey)).toEqual(news);
-  expect(newsAfter(HABITAT)).toEqual([]);
-  expect(standingNews(news, plan.survey)).toEqual([]);
+  expect(standingNews([...news, ...news], plan.survey, [])).toEqual(news);
+  expect(newsAfter(HABITAT)).toEqual([{ ...news[0], kind: 'withdrawn' }]);
+  expect(standingNews(news, plan.survey, [])).toEqual([]);
 });
 
-test('what is first fetched for a new stand beyond the others is no news', () => {
+test('what is first fetched for a new stand beyond the others is news only in a settled plan', () => {
   const plan = checkedPlan();
   const beyond = polygon(ring(100, 0, 104, 4));
   plan.shape('2', beyond);
   const before = plan.check().survey;
   const after = plan.fetch({ 'key-habitats': [HABITAT, beyond] }).check().survey;
   expect(plan.protection('2').state).toBe('overlaps');
-  expect(newOverlaps(before, after, plan)).toEqual([]);
+  expect(newsBetween(before, after, plan, false)).toEqual([]);
+  expect(newsBetween(before, after, plan, true)).toMatchObject([{ number: '2' }]);
+});
+
+test('a boundary that moves onto more of an area is news, but a split or a move off it is not', () => {
+  const plan = planOf({ 1: polygon(ring(0, 0, 5.001, 4)) })
+    .fetch({ 'key-habitats': [HABITAT] })
+    .check();
+  const newsAfter = (boundaries: Record<string, typeof STAND>) => {
+    const before = plan.survey;
+    for (const [id, boundary] of Object.entries(boundaries)) plan.shape(id, boundary);
+    return newsBetween(before, plan.check().survey, plan, true).map(({ number }) => number);
+  };
+  expect(newsAfter({ 1: OVER_HABITAT })).toEqual(['1']);
+  expect(newsAfter({ 1: polygon(ring(2, 0, 6, 2)), 2: polygon(ring(2, 2, 6, 4)) })).toEqual([]);
+  expect(newsAfter({ 1: STAND })).toEqual([]);
+  expect(plan.protection('1').state).toBe('clear');
+  expect(newsAfter({ 3: polygon(ring(5, 0, 6, 2)) })).toEqual(['3']);
+});
+
+test('one of two areas that goes is withdrawn until it is back, but one that is redrawn is not', () => {
+  const [west, east] = [polygon(ring(0, 0, 1, 4)), polygon(ring(3, 0, 4, 4))];
+  const plan = planOf({ 1: STAND });
+  const withdrawnAfter = (...habitats: (typeof STAND)[]) =>
+    plan.fetch({ 'key-habitats': habitats }).check().protection('1').withdrawn.length;
+  expect(withdrawnAfter(west, east)).toBe(0);
+  expect(withdrawnAfter(west)).toBe(1);
+  expect(withdrawnAfter(west, east)).toBe(0);
+  expect(withdrawnAfter(west, polygon(ring(3.5, 0, 4, 4)))).toBe(0);
+  expect(withdrawnAfter(STAND)).toBe(0);
+});
+
+test('the layers end at one line round boxes that adjoin', () => {
+  const cells = finish(wantedCells([{ box: [15.49, 60.6, 15.51, 60.61] }]));
+  expect(Object.keys(cells)).toHaveLength(2);
+  expect(edgesOf(cells).map((coordinates) => boxOf({ type: 'LineString', coordinates }))).toEqual([
+    [15.48, 60.59, 15.52, 60.62],
+  ]);
 });
 
 describe('an operation warns', () => {
@@ -159,11 +220,19 @@ describe('an operation warns', () => {
     ]);
   });
 
-  test('if it is a final felling in a stand that is set aside, or not checked', () => {
+  test('if it is a final felling in a stand that is set aside', () => {
     expect(warned(checkedPlan(), 'PG')).toEqual([]);
     expect(warned(checkedPlan(), 'NO')).toEqual(['finalFelling']);
     expect(warned(checkedPlan(), 'NS')).toEqual(['finalFelling']);
-    expect(warned(planOf({ 1: STAND }), 'PG')).toEqual(['finalFelling']);
+  });
+
+  test('alike in a stand that is not checked, or whose area is no longer registered', () => {
+    const overlapped = planOf({ 1: STAND })
+      .fetch({ 'key-habitats': [STAND] })
+      .check();
+    const types = warned(overlapped, 'PG');
+    expect(warned(planOf({ 1: STAND }), 'PG')).toEqual(types);
+    expect(warned(overlapped.fetch().check(), 'PG')).toEqual(types);
   });
 });
 

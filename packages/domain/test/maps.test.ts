@@ -1,13 +1,16 @@
 import fc from 'fast-check';
 import { describe, expect, test } from 'vitest';
+import { boundaryFigures } from '../src/geo/boundaryFigures';
 import { course } from '../src/geo/geodesy';
 import type { Box, LonLat } from '../src/geo/geometry';
 import type { Basemap } from '../src/maps/basemaps';
 import { fromWorld, toWorld } from '../src/maps/mercator';
+import { numbersInView } from '../src/maps/numbersInView';
 import { countOutside, fitExtracts, offlineCover, totalEstimate } from '../src/maps/offlineArea';
 import { coverAround, coverAt, holdsBox, tileCount } from '../src/maps/tileCover';
 import { fromPixel, metresPerPixel, showsBox, toPixel, viewOfBox } from '../src/maps/viewport';
 import { ageClassOf, proposalClassOf, siteClassOf, speciesClassOf } from '../src/standClasses';
+import { at, polygon, ring } from './support/authority';
 
 const SEEDED = { seed: 4, numRuns: 40 };
 const between = (min: number, max: number) => fc.double({ min, max, noNaN: true });
@@ -96,7 +99,7 @@ describe('stand classes', () => {
     expect([null, 'MT', 'T14', 'g 16', 'B27', 'G40'].map(siteClassOf).join()).toBe(
       'none,none,from0,from16,from24,from32',
     );
-    expect(speciesClassOf(null)).toBe('none');
+    expect(speciesClassOf({})).toBe('none');
   });
 
   test('the next proposal decides', () => {
@@ -110,4 +113,22 @@ describe('stand classes', () => {
       'none,thinning,planting,soilScarification',
     );
   });
+});
+
+test.each([0, 70])("a large stand's number stays in view, at a bearing of %i°", (bearing) => {
+  const boundary = polygon(ring(0, 0, 30, 15));
+  const stand = { id: '1', ...boundaryFigures(boundary) } as any;
+  const pixelsAt = (center: number[]) => {
+    const view = { center, zoom: 16, bearing, width: 360, height: 700 } as any;
+    const padding = { top: 80, right: 16, bottom: 200, left: 16 };
+    return numbersInView([stand], () => boundary, view, padding).map(({ point }) => ({
+      point,
+      pixel: toPixel(view, point),
+    }));
+  };
+  expect(pixelsAt(stand.labelPoint)).toEqual([]);
+  expect(pixelsAt(at(60, 5))).toEqual([]);
+  const [{ point, pixel }] = pixelsAt(at(1, 1)) as [any];
+  expect(point[0] > 15.2 && point[1] > 60.6).toBe(true);
+  expect(pixel[0] > 16 && pixel[0] < 344 && pixel[1] > 80 && pixel[1] < 500).toBe(true);
 });

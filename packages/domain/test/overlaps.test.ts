@@ -10,6 +10,9 @@ import { areaFeatures, readAreas } from '../src/authority/area';
 import { overlapWords } from '../src/authority/protection';
 import { areaHa } from '../src/geo/geodesy';
 import type { Boundary } from '../src/geo/geometry';
+import { signedArea } from '../src/geo/grid';
+import { common, union } from '../src/geo/ground';
+import { sumOf } from '../src/lists';
 import { at, finish, layers, planOf, polygon, ring } from './support/authority';
 
 const featuresIn = (path: string): any[] => JSON.parse(readFileSync(path, 'utf8')).features;
@@ -114,6 +117,59 @@ test('any areas cover as much of a stand as they do of its two halves', () => {
     expect(west! + east!).toBeCloseTo(whole!, 2);
   });
   fc.assert(property, { seed: 1, numRuns: 100 });
+});
+
+test('shapes that share corners and edges share the ground that Clipper finds', () => {
+  const step = fc.integer({ min: 0, max: 5 });
+  const scribble = fc.array(fc.tuple(step, step), { minLength: 3, maxLength: 9 });
+  const closed = (corners: [number, number][]) =>
+    polygon([...corners, corners[0]!].map((corner) => at(...corner)));
+  const ground = (corners: number[][]) =>
+    union([corners.map(([x, y]) => ({ x: x! * 1e5, y: y! * 1e5 }))]);
+  const stand: [number, number][] = [
+    [1, 1],
+    [4, 1],
+    [4, 4],
+    [3, 2],
+    [1, 4],
+  ];
+  const property = fc.property(fc.array(scribble, { minLength: 1, maxLength: 4 }), (areas) => {
+    const shared = common(ground(stand), union(areas.flatMap(ground)));
+    const expectedHa = (sumOf(shared, signedArea) / 1e10) * size(ring(2, 2, 3, 3));
+    expect(covered(closed(stand), ...areas.map(closed)) ?? 0).toBeCloseTo(expectedHa, 3);
+  });
+  fc.assert(property, { seed: 1, numRuns: 500 });
+});
+
+test('an area that only shares a border is no overlap', () => {
+  expect(covered(SQUARE, polygon(ring(4, 0, 8, 4)), polygon(ring(-2, 4, 9, 5)))).toBeUndefined();
+});
+
+// A thousandth of a degree northwards is 111.4 m.
+test.each<[string, Geometry, string | undefined]>([
+  ['a point inside', { type: 'Point', coordinates: at(0.5, 0.5) }, 'lies in the stand'],
+  ['a point 19 m out', { type: 'Point', coordinates: at(2, 4.17) }, 'lies 19 m from the stand'],
+  ['a point 21 m out', { type: 'Point', coordinates: at(2, 4.19) }, undefined],
+  ['a point 24 m off a corner', { type: 'Point', coordinates: at(4.31, 4.15) }, undefined],
+  ['a point deep in a hole', { type: 'Point', coordinates: at(2, 2) }, undefined],
+  [
+    'a line that passes',
+    { type: 'LineString', coordinates: [at(-9, -0.1), at(9, -0.1)] },
+    'lies 11 m from the stand',
+  ],
+  [
+    'a line that crosses',
+    { type: 'LineString', coordinates: [at(-9, 2), at(9, 2)] },
+    'lies in the stand',
+  ],
+  ['an area beside it', polygon(ring(1, 4.1, 2, 5)), 'lies 11 m from the stand'],
+])('a remain warns within 20 m: %s', (_name, remain, words) => {
+  const plan = planOf({ 1: polygon(ring(0, 0, 4, 4), INNER) }).fetch({
+    'forest-history': [remain],
+  });
+  expect(plan.check().protection('1').overlaps.map(overlapWords)[0]).toBe(
+    words && `Forest history remain ${words}`,
+  );
 });
 
 if (process.env.SAMPLES_DIR) {

@@ -38,6 +38,8 @@ export interface MapPorts {
 /** A source that keeps failing is asked this seldom. */
 export const LONGEST_RETRY_MS = 30 * 60_000;
 
+export const NO_CONNECTION = 'No connection to the server. Try again when you have coverage.';
+
 export const isUnreachable = (error: unknown) =>
   error instanceof ReplicaError && error.code === 'unreachable';
 
@@ -77,8 +79,7 @@ export class Requests {
     try {
       return await call.reply;
     } catch {
-      const message = 'No connection to the server. Try again when you have coverage.';
-      throw new ReplicaError('unreachable', message);
+      throw new ReplicaError('unreachable', NO_CONNECTION);
     } finally {
       stopListening();
     }

@@ -1,7 +1,7 @@
 import { Layers } from './layers/layers';
 import { MapDevice, type MapPorts } from './mapDevice';
 import { OfflineAreas } from './offline/offlineAreas';
-import { layersPart, photosPart } from './offline/parts';
+import { areaPhotos } from './offline/areaPhotos';
 import type { Photos } from './photos/photos';
 import type { Replica } from './replica';
 import type { PlanView } from './view/planView';
@@ -13,8 +13,7 @@ export type Maps = Awaited<ReturnType<typeof openMaps>>;
 export async function openMaps(replica: Replica, photos: Photos, ports: MapPorts) {
   const device = new MapDevice(replica, ports);
   const layers = new Layers(device);
-  const parts = { authority: layersPart(layers), photos: photosPart(device, photos) };
-  const offline = new OfflineAreas(device, parts);
+  const offline = new OfflineAreas(device, layers, areaPhotos(device, photos));
   await Promise.all([layers.start(), offline.start()]);
 
   return {
@@ -23,15 +22,10 @@ export async function openMaps(replica: Replica, photos: Photos, ports: MapPorts
     /** Tells of the plan that is open. Gives a function to call when it closes. */
     follow(view: PlanView): () => void {
       device.openView = view;
-      layers.review(view.planId);
-      const stop = onReshaped(view, () => {
-        layers.review(view.planId);
-        offline.review(view.planId);
-      });
+      const stops = [layers.follow(view), onReshaped(view, () => offline.review(view.planId))];
       return () => {
-        stop();
         if (device.openView === view) device.openView = undefined;
-        layers.release(view.planId);
+        for (const stop of stops) stop();
       };
     },
     close: () => device.close(),

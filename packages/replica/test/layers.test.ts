@@ -1,9 +1,14 @@
-import { overlapWords } from '@tallmo/domain/authority/protection';
+import { randomUUID } from 'node:crypto';
+import { overlapWords, warningsOf } from '@tallmo/domain/authority/protection';
+import { formatDate } from '@tallmo/domain/figures';
 import { expect, test } from 'vitest';
+import { change, push } from '../../../apps/server/test/support/plans';
 import { NORTH_LOT_FEATURES } from '../../../dev/authority/northLot';
+import expectedLayers from '../../../dev/data/north-lot/expected-layers.json';
+import { loadDemoLayers } from '../../../dev/demoPlan';
 import { soon, useNorthLot } from './support/maps';
 
-const { services, northLot } = useNorthLot({ AUTHORITY_TIMEOUT_SECONDS: '2' });
+const { server, services, northLot } = useNorthLot({ AUTHORITY_TIMEOUT_SECONDS: '2' });
 
 const COVERED = 'Key habitat covers 1.16 ha';
 const TWO_DAYS_MS = 48 * 3_600_000;
@@ -18,6 +23,12 @@ async function says(phone, number: string) {
   const { state, overlaps } = await phone.protection(number);
   return state === 'overlaps' ? overlaps.map(overlapWords).join() : state;
 }
+
+const named = (phone, kind?: string) =>
+  phone.plan.news
+    .filter((item) => item.kind === kind)
+    .map(({ number }) => number)
+    .sort();
 
 const over = (phone, number: string) => ({
   type: 'Feature' as const,
@@ -103,4 +114,84 @@ test("a colleague's new boundary is checked, or not checked where the authority 
   await phone.standChanges('5', { geometry: { type: 'Polygon', coordinates: [farEast] } });
   await soon(() => phone.layerState('key-habitats').gap).toBe('failed');
   expect([await says(phone, '5'), await says(phone, '18')]).toEqual(['notChecked', 'clear']);
+});
+
+test('an area that one empty answer leaves out warns until that is acknowledged', async () => {
+  const phone = await checkedPhone();
+  services.authority.load({ ...NORTH_LOT_FEATURES, 'key-habitats': [] });
+  await phone.plan.update('again');
+  await phone.restart({ offline: true });
+  expect(warningsOf(await phone.protection('12'))).toEqual([
+    `Key habitat: No longer registered since ${formatDate(Date.now())}`,
+  ]);
+  expect(named(phone, 'withdrawn')).toEqual(['12', '13', '14']);
+
+  await phone.plan.acknowledge(phone.stand('12').id);
+  await phone.restart();
+  expect([await says(phone, '12'), await says(phone, '13')]).toEqual(['clear', 'withdrawn']);
+  services.authority.load(NORTH_LOT_FEATURES);
+  await phone.plan.update('again');
+  expect([named(phone), named(phone, 'withdrawn')]).toEqual([['12'], []]);
+});
+
+test('a stand that is moved or added onto a far habitat is named', async () => {
+  const phone = await checkedPhone();
+  phone.openPlan();
+  const [moved, added] = [0.1, 0.2].map((east) => ({
+    type: 'Polygon' as const,
+    coordinates: [over(phone, '12').geometry.coordinates[0].map(([lon, lat]) => [lon + east, lat])],
+  }));
+  const far = [moved!, added!].map((geometry) => ({ ...over(phone, '12'), geometry }));
+  services.authority.load({
+    ...NORTH_LOT_FEATURES,
+    'key-habitats': [...NORTH_LOT_FEATURES['key-habitats']!, ...far],
+  });
+  await phone.device.edit(phone.stand('5').id, { geometry: moved });
+  await phone.standChanges('30', { geometry: added });
+  await soon(() => named(phone)).toEqual(['30', '5']);
+});
+
+test('a felling that arrives for a key habitat is named, but not one that was proposed here', async () => {
+  const phone = await checkedPhone();
+  phone.openPlan();
+  await phone.protection('9');
+  const felling = (number: string) => ({
+    standId: phone.stand(number).id,
+    type: 'finalFelling',
+    status: 'proposed',
+  });
+  await phone.device.create('operation', felling('9'));
+  const arriving = ['14', '1'].map((number) =>
+    change(phone.planId, 'operation', randomUUID(), 0, felling(number)),
+  );
+  await push(phone.owner, ...arriving);
+  await phone.device.sync();
+  await soon(() => named(phone, 'work')).toEqual(['14']);
+});
+
+// Last, since a loaded layer stays on the server.
+test('layers from files are left out until they are loaded, and then warn as GEOS finds, offline too', async () => {
+  const phone = await checkedPhone();
+  expect(await says(phone, '5')).toBe('clear');
+  expect(phone.layers.catalogue.omissions).toMatch(/Nature reserves.*Ancient remains/);
+  await loadDemoLayers(server.pool);
+  await phone.plan.update('again');
+  await phone.restart({ offline: true });
+
+  const areas = await phone.plan.areasInReach('all');
+  const found = { reserveOverlapHa: {}, remainsWithin20M: {} };
+  for (const { number } of phone.device.view.list('stand')) {
+    const { overlaps, unchecked } = await phone.protection(number);
+    expect(unchecked).toEqual([]);
+    for (const { layer, areaHa, areaIds, distanceM = 0 } of overlaps) {
+      if (layer.id === 'nature-reserves')
+        found.reserveOverlapHa[number] = expect.closeTo(areaHa, 3);
+      if (layer.id !== 'ancient-remains') continue;
+      for (const id of areaIds)
+        (found.remainsWithin20M[areas.get(id).facts.name] ??= {})[number] = distanceM;
+    }
+  }
+  expect(expectedLayers).toEqual(found);
+  expect(phone.layers.catalogue.omissions).toBe('');
+  expect(named(phone)).toEqual(expect.arrayContaining(['5', '16']));
 });

@@ -1,16 +1,18 @@
 import { useValue } from '@legendapp/state/react';
 import { extentOf, middleOf } from '@tallmo/domain/geo/geometry';
+import { withoutStrays } from '@tallmo/domain/maps/offlineArea';
 import { viewOfBox, type CameraView, type Viewport } from '@tallmo/domain/maps/viewport';
 import type { PlanView } from '@tallmo/replica';
 import { useDeferredValue, useEffect, useMemo, useRef } from 'react';
 import { View } from 'react-native';
-import { AuthorityShapes } from '@/components/authority/AuthorityShapes';
+import { AuthorityShapes, LayersEdge } from '@/components/authority/AuthorityShapes';
 import { BoundaryShapes } from '@/components/boundary/BoundaryShapes';
 import { FieldShapes } from '@/components/field/FieldShapes';
 import { BasemapTiles } from '@/components/map/BasemapTiles';
 import { MapOverlay, useMapEdges } from '@/components/map/MapOverlay';
 import { MapView } from '@/components/map/MapView';
 import { MarkedStand } from '@/components/map/MarkedStand';
+import { NumbersInView } from '@/components/map/NumbersInView';
 import { StandShapes } from '@/components/map/StandShapes';
 import { NoteShapes } from '@/components/notes/NoteShapes';
 import { HOME_VIEW, mapSize, mapZoom } from '@/constants/map';
@@ -39,7 +41,10 @@ function homeView(): CameraView {
 function PlanMap({ view }: { view: PlanView }) {
   const sources = useStandSources(view);
   const stands = useDeferredValue(useRecords('stand'));
-  const extent = useMemo(() => (stands.length > 0 ? extentOf(stands) : undefined), [stands]);
+  const extent = useMemo(() => {
+    const { sound } = withoutStrays(stands);
+    return stands[0] && extentOf(sound[0] ? sound : stands);
+  }, [stands]);
 
   // The controls have not been measured when the plan is first fitted.
   const edges = useMapEdges();
@@ -65,8 +70,10 @@ function PlanMap({ view }: { view: PlanView }) {
       <MapView firstView={firstView} onRest={(rest) => extent && rememberForMap({ view: rest })}>
         <BasemapTiles />
         {sources && <StandShapes sources={sources} />}
+        <NumbersInView view={view} stands={stands} />
         <MarkedStand />
         <AuthorityShapes />
+        <LayersEdge />
         <NoteShapes />
         <FieldShapes />
         <BoundaryShapes />

@@ -3,7 +3,9 @@ import { faRotate } from '@fortawesome/free-solid-svg-icons/faRotate';
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
 import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
+import { boxesMeet } from '@tallmo/domain/geo/geometry';
 import { LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
+import { boxInView } from '@tallmo/domain/maps/viewport';
 import { useEffect } from 'react';
 import { navigationRef } from '@/components/kit/navigation';
 import { Pill } from '@/components/kit/Pill';
@@ -11,7 +13,8 @@ import { Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useBasemap } from '@/components/map/useBasemap';
 import { newsWords } from '@/helpers/authorityWords';
-import { useFromLayers, useLayerStates, useNewsOf } from '@/stores/authority';
+import { useFromLayers, useLayerCells, useLayerStates, useNewsOf } from '@/stores/authority';
+import { viewport$ } from '@/stores/map/camera';
 import { layers$ } from '@/stores/maps';
 import { planView$ } from '@/stores/plan';
 import { plans$, type PlanEntry } from '@/stores/plans';
@@ -40,7 +43,7 @@ function GapPill() {
   const navigation = useNavigation();
   const gaps = useLayerStates().filter(({ shown, gap }) => shown && gap && gap !== 'loading');
   const basemap = useBasemap();
-  if (!gaps[0]) return null;
+  if (!gaps[0]) return <BeyondPill />;
   if (gaps.some(({ gap }) => gap === 'offline')) {
     // The basemap's pill has the same words, and leads to the same sheet.
     if (basemap.unavailable) return null;
@@ -55,6 +58,19 @@ function GapPill() {
   const what = gaps.length === 1 ? gaps[0].layer.name : 'Layers';
   const trouble = gaps.some(({ gap }) => gap === 'failed') ? 'not loaded' : 'slow to load';
   return <Pill icon={faRotate} label={`${what} ${trouble} · Retry`} onPress={() => retry()} />;
+}
+
+/** For when the view has left even the line where the layers end behind. */
+function BeyondPill() {
+  const cells = useLayerCells();
+  const isBeyond = useValue(() => {
+    const viewport = viewport$.get();
+    const inView = boxInView(viewport);
+    return (
+      cells && viewport.width > 0 && !Object.values(cells).some((box) => boxesMeet(box, inView))
+    );
+  });
+  return isBeyond && <Pill slim icon={faLayerGroup} label="Authority layers end near the plan" />;
 }
 
 /** Stays on a plan's card until the news has been read, since a toast is easily missed. */
@@ -82,7 +98,7 @@ export function useNewsToasts(): void {
         // The plan's own map has a pill for it, just where a toast would be.
         const onMap = navigationRef.getCurrentRoute()?.name === ('Map' as string);
         if (!plan || (onMap && planId === planView$.peek()?.planId)) return;
-        toast(`${plan.name}: ${newsWords(layers.of(planId).news)} by an authority layer`, 'danger');
+        toast(`${plan.name}: ${newsWords(layers.of(planId).news)}`, 'danger');
       }),
     [layers],
   );

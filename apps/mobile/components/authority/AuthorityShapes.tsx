@@ -2,16 +2,18 @@ import type { ExpressionSpecification } from '@maplibre/maplibre-gl-style-spec';
 import { useNavigation } from '@react-navigation/native';
 import { areaFeatures } from '@tallmo/domain/authority/area';
 import type { AuthorityLayer, Pattern } from '@tallmo/domain/authority/layer';
+import { edgesOf } from '@tallmo/domain/authority/patches';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { Asset } from 'expo-asset';
 import type { Feature } from 'geojson';
 import { useCallback, useMemo } from 'react';
 import { MapShapes } from '@/components/map/MapShapes';
 import { HATCH, HATCHES } from '@/constants/authority';
+import { MAP_FONT, mapZoom } from '@/constants/map';
 import { attributions } from '@/helpers/authorityWords';
-import { isA, lineLayer } from '@/helpers/mapLayers';
+import { collectionOf, isA, lineLayer } from '@/helpers/mapLayers';
 import type { MapImages, MapLayer } from '@/helpers/mapStyle';
-import { useAreas, useCatalogue } from '@/stores/authority';
+import { useAreas, useCatalogue, useLayerCells } from '@/stores/authority';
 
 export function AuthorityShapes() {
   const navigation = useNavigation();
@@ -90,3 +92,36 @@ function hatchLayers({ id, pattern }: AuthorityLayer): MapLayer[] {
     },
   ];
 }
+
+/** Past this line the map has no hatching, whatever is registered there. */
+export function LayersEdge() {
+  const cells = useLayerCells();
+  const data = useMemo(
+    () => collectionOf(cells && { type: 'MultiLineString', coordinates: edgesOf(cells) }),
+    [cells],
+  );
+  return cells && <MapShapes id="layers-edge" level="authority" data={data} layers={EDGE_LAYERS} />;
+}
+
+const EDGE_LAYERS: MapLayer[] = [
+  lineLayer(HATCH.haloColor, HATCH.outlineHalo),
+  {
+    type: 'line',
+    paint: { 'line-color': HATCH.edgeColor, 'line-width': HATCH.outline, 'line-dasharray': [3, 2] },
+  },
+  {
+    type: 'symbol',
+    layout: {
+      'symbol-placement': 'line',
+      'text-field': 'Authority layers end here',
+      'text-font': MAP_FONT,
+      'text-size': HATCH.edgeText,
+      'text-offset': [0, 1],
+    },
+    paint: {
+      'text-color': HATCH.edgeColor,
+      'text-halo-color': HATCH.haloColor,
+      'text-halo-width': HATCH.ink,
+    },
+  },
+].map((layer) => ({ ...layer, minzoom: mapZoom.outlines }) as MapLayer);

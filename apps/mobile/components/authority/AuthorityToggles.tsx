@@ -1,7 +1,9 @@
+import { faChevronDown } from '@fortawesome/free-solid-svg-icons/faChevronDown';
 import { faRotate } from '@fortawesome/free-solid-svg-icons/faRotate';
-import { oldest } from '@tallmo/domain/authority/protection';
+import { oldest } from '@tallmo/domain/authority/patches';
 import { LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
 import type { LayerState } from '@tallmo/replica';
+import { useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Card, Section } from '@/components/kit/Card';
 import { useNow } from '@/components/kit/hooks';
@@ -10,7 +12,7 @@ import { SwitchRow } from '@/components/kit/SwitchRow';
 import { Text } from '@/components/kit/Text';
 import { toast } from '@/components/kit/toast';
 import { space } from '@/constants/theme';
-import { attributions } from '@/helpers/authorityWords';
+import { attributions, layerNames } from '@/helpers/authorityWords';
 import { formatAgo, formatDate } from '@/helpers/format';
 import { errorMessage } from '@/services/httpClient';
 import { planLayers, useCatalogue, useLayerStates } from '@/stores/authority';
@@ -27,18 +29,42 @@ function standing({ gap, asOf, blank }: LayerState): string {
   if (gap) return GAPS[gap];
   if (!asOf) return 'Loads once the plan has a stand';
   if (blank === 'abroad') return 'Does not cover this country';
+  if (blank === 'uncovered') return 'Does not cover all of this area';
   return `${blank ? 'None nearby as of' : 'Data from'} ${formatDate(asOf)}`;
+}
+
+const ROWS = { always: 3, most: 6 };
+
+/** The list's first layers, and those that have something to draw. The rest fold away. */
+function foremost(states: LayerState[]): LayerState[] {
+  const chosen = states
+    .filter(({ blank }, index) => index < ROWS.always || !blank)
+    .slice(0, ROWS.most);
+  return chosen.length < states.length - 1 ? chosen : states;
+}
+
+function foldedWords(folded: LayerState[]): string | undefined {
+  const gap = folded.find((state) => state.gap)?.gap;
+  const nearby = folded.filter(({ blank }) => !blank).map(({ layer }) => layer);
+  if (gap) return GAPS[gap];
+  if (nearby[0]) return `Nearby: ${layerNames(nearby)}`;
+  return folded.every(({ blank, asOf }) => asOf && blank === 'nothingNear')
+    ? 'None nearby'
+    : undefined;
 }
 
 /** The layers' switches, which are also their legend. */
 export function AuthorityToggles() {
   const { layers, omissions } = useCatalogue();
   const states = useLayerStates();
+  const [isUnfolded, unfold] = useState(false);
   if (layers.length === 0) return null;
+  const first = foremost(states);
+  const folded = states.filter((state) => !first.includes(state));
   return (
     <Section title="Authority layers">
       <Card rows>
-        {states.map((state) => {
+        {(isUnfolded ? [...first, ...folded] : first).map((state) => {
           const { layer, shown, gap } = state;
           return (
             <SwitchRow
@@ -58,6 +84,15 @@ export function AuthorityToggles() {
             </SwitchRow>
           );
         })}
+        {!isUnfolded && folded.length > 0 && (
+          <Row
+            icon={faChevronDown}
+            label={`${folded.length} more layers`}
+            detail={foldedWords(folded)}
+            chevron={false}
+            onPress={() => unfold(true)}
+          />
+        )}
         <CheckAgain />
       </Card>
       <Footnote>{`${omissions} ${attributions(layers)}`}</Footnote>
@@ -80,13 +115,14 @@ export function CheckAgain() {
   const failure = states.find((state) => state.failure)?.failure;
   const hasGaps = states.some(({ gap }) => gap);
   const busy = states.some((state) => state.busy);
-  const asOf = oldest(states.map((state) => state.asOf));
-  if (!hasGaps && !asOf) return null;
+  // A layer from files has their date, however lately it was fetched.
+  const asOf = oldest(states.map((state) => (state.layer.loadedAt ? undefined : state.asOf)));
+  if (!hasGaps && !states.some((state) => state.asOf)) return null;
   return (
     <Row
       icon={faRotate}
       label={busy ? 'Updating…' : failure || hasGaps ? 'Retry' : 'Update now'}
-      detail={failure ?? (hasGaps ? undefined : `Updated ${formatAgo(asOf, now)}`)}
+      detail={failure ?? (hasGaps || !asOf ? undefined : `Updated ${formatAgo(asOf, now)}`)}
       busy={busy}
       chevron={false}
       onPress={() => retry('again')}
@@ -96,7 +132,7 @@ export function CheckAgain() {
 
 export const Footnote = ({ children }: { children: string }) => (
   <Text variant="value" tone="muted" style={styles.footnote}>
-    {children}
+    {children.trim()}
   </Text>
 );
 

@@ -1,11 +1,14 @@
 import { useNavigation } from '@react-navigation/native';
-import { overlapWords, type Protection } from '@tallmo/domain/authority/protection';
+import { warningsOf, type Protection } from '@tallmo/domain/authority/protection';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { Notice } from '@/components/kit/Notice';
 import { Stack } from '@/components/kit/Stack';
-import { layerNames, overlapDetail, whyUnchecked } from '@/helpers/authorityWords';
+import { layerNames, warningDetail, whyUnchecked } from '@/helpers/authorityWords';
 import { formatDate } from '@/helpers/format';
 import { useCatalogue, useLayerStates, useProtection } from '@/stores/authority';
+
+/** However many layers warn, the stand's own figures stay on its first screen. */
+const MOST_LINES = 3;
 
 /** What the authority's layers say of a stand. */
 export function ProtectionCard({ stand }: { stand: Stand }) {
@@ -13,18 +16,18 @@ export function ProtectionCard({ stand }: { stand: Stand }) {
   const { omissions } = useCatalogue();
   const protection = useProtection(stand);
   if (!protection) return null;
+  const warnings = warningsOf(protection);
   const open = () => navigation.navigate('StandProtection', { standId: stand.id });
   return (
     <Stack gap="sm">
-      {protection.overlaps.map((overlap) => (
+      {warnings.length > 0 && (
         <Notice
-          key={overlap.layer.id}
           tone="danger"
-          title={overlapWords(overlap)}
-          detail={overlapDetail(overlap, stand.areaHa)}
+          title={warnings.slice(0, MOST_LINES).join('\n')}
+          detail={warningDetail(protection, stand.areaHa, MOST_LINES)}
           onPress={open}
         />
-      ))}
+      )}
       <UncheckedNotice protection={protection} onPress={open} />
       {protection.state === 'clear' && (
         <Notice
@@ -44,12 +47,15 @@ function UncheckedNotice({ protection, onPress }: { protection: Protection; onPr
   const [first] = unchecked;
   if (!first) return null;
   const why = whyUnchecked(first, states);
+  const names = layerNames(unchecked.map(({ layer }) => layer));
   const isPartly = clear.length + overlaps.length > 0;
   return (
     <Notice
       tone="warning"
       title={
-        isPartly ? `Not checked: ${layerNames(unchecked.map(({ layer }) => layer))}` : 'Not checked'
+        isPartly
+          ? `Not checked: ${unchecked.length > MOST_LINES ? `${unchecked.length} layers` : names}`
+          : 'Not checked'
       }
       detail={`${why}. The stand may hold a protected area that is not shown.`}
       onPress={onPress}

@@ -1,17 +1,19 @@
 import { useValue } from '@legendapp/state/react';
-import { TILE_PIXELS, type BasemapId } from '@tallmo/domain/maps/basemaps';
+import { TILE_PIXELS, type Basemap, type BasemapId } from '@tallmo/domain/maps/basemaps';
 import { zoomLevels } from '@tallmo/domain/maps/offlineArea';
-import { holdsBox } from '@tallmo/domain/maps/tileCover';
+import { holdsBox, tileUnder } from '@tallmo/domain/maps/tileCover';
 import { boxInView } from '@tallmo/domain/maps/viewport';
 import { tilePath } from '@tallmo/replica';
-import { useMemo } from 'react';
+import { useEffect, useMemo, useState } from 'react';
+import useSWR from 'swr';
 import { useTheme } from '@/constants/theme';
 import type { Drawing, Level } from '@/helpers/mapStyle';
 import { storedUrl } from '@/services/mapResources';
-import { viewport$ } from '@/stores/map/camera';
-import { openArea } from '@/stores/map/choices';
-import { useDrawing } from '@/stores/map/drawings';
 import { serverUrl } from '@/services/serverUrl';
+import { viewport$ } from '@/stores/map/camera';
+import { choices$, failingBasemap$, openArea } from '@/stores/map/choices';
+import { useDrawing } from '@/stores/map/drawings';
+import { maps } from '@/stores/maps';
 import { useBasemap } from './useBasemap';
 
 // At night the topographic map is turned from light to dark, with its hues kept.
@@ -42,10 +44,9 @@ export function BasemapTiles() {
   );
   const allStored = useValue(() => {
     const viewport = viewport$.get();
-    // A map at zoom 14 shows 256-pixel tiles of zoom 15.
-    const zoom = Math.min(Math.round(viewport.zoom + 1), online?.maxZoom ?? 0);
-    return holdsAt.get(zoom)?.(boxInView(viewport));
+    return holdsAt.get(tileZoom(viewport.zoom, online))?.(boxInView(viewport));
   });
+  const recoveries = useSourceWatch(allStored ? undefined : online);
 
   return (
     <>
@@ -66,11 +67,41 @@ export function BasemapTiles() {
           address={`${serverUrl}/tiles/${online.id}/{z}/{x}/{y}`}
           minzoom={online.minZoom}
           maxzoom={online.maxZoom}
+          edition={recoveries}
         />
       )}
     </>
   );
 }
+
+const ASK_AGAIN_MS = 15_000;
+
+/**
+ * A phone's map tells of no failed tile, so the one in the middle is asked for where the map rests.
+ * Gives the number of times that the source has come back.
+ */
+function useSourceWatch(online: Basemap | undefined): number {
+  const [recoveries, setRecoveries] = useState(0);
+  const isLaidOut = useValue(() => viewport$.get().width > 0);
+  const { center, zoom } = useValue(() => choices$.get()?.view) ?? viewport$.peek();
+  const tile = online && isLaidOut && tileUnder(center, tileZoom(zoom, online));
+  const { data: fails } = useSWR(
+    tile && ([online.id, tile] as const),
+    (key) => maps().offline.isFailing(...key),
+    {
+      keepPreviousData: true,
+      refreshInterval: useValue(failingBasemap$.get) ? ASK_AGAIN_MS : 0,
+      onSuccess: (still) => !still && failingBasemap$.peek() && setRecoveries((count) => count + 1),
+    },
+  );
+  const failing = fails ? online?.id : undefined;
+  useEffect(() => failingBasemap$.set(failing), [failing]);
+  return recoveries;
+}
+
+/** A map at zoom 14 shows 256-pixel tiles of zoom 15. */
+const tileZoom = (zoom: number, basemap?: Basemap) =>
+  Math.min(Math.round(zoom + 1), basemap?.maxZoom ?? 0);
 
 interface TilesProps {
   level: Level;

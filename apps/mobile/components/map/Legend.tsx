@@ -2,12 +2,15 @@ import { View } from 'react-native';
 import { useMapCrowded } from '@/components/field/StatusPanel';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
+import { FOREST_FROM_ABOVE } from '@/constants/map';
 import { CLASS_LABELS, classColors, MAP_THEME_LABELS } from '@/constants/mapThemes';
-import { iconSize, makeStyles, radius, size, space, themes, useTheme } from '@/constants/theme';
+import { iconSize, makeStyles, radius, size, space, useTheme } from '@/constants/theme';
 import { useMapTheme } from '@/stores/map/choices';
 import type { StandSources } from '@/stores/map/standSources';
 import { FILL_OPACITY } from './standLayers';
 import { useBasemap } from './useBasemap';
+
+const TITLES = { ...MAP_THEME_LABELS, site: 'Site index, as top height' };
 
 /** The chosen theme's classes, leaving out those that no stand is in. */
 export function Legend({ classes }: Pick<StandSources, 'classes'>) {
@@ -17,13 +20,16 @@ export function Legend({ classes }: Pick<StandSources, 'classes'>) {
   const { ground } = useBasemap();
   if (useMapCrowded() || mapTheme === 'none') return null;
   // Each sample is mixed as its fill is on the map: thinly, over the ground.
-  const { land } = (ground === 'aerial' ? themes.dark : theme).colors;
+  const land = ground === 'aerial' ? FOREST_FROM_ABOVE : theme.colors.land;
   const opacity = FILL_OPACITY[ground];
   const colors: Record<string, string> = classColors(theme)[mapTheme];
   const used = Object.entries(CLASS_LABELS[mapTheme]).filter(([key]) => classes[mapTheme].has(key));
   if (used.length === 0) return null;
   return (
     <View role="list" aria-label={`Legend: ${MAP_THEME_LABELS[mapTheme]}`} style={styles.legend}>
+      <Text role="listitem" variant="caption" tone="muted">
+        {TITLES[mapTheme]}
+      </Text>
       {used.map(([key, label]) => (
         <Stack key={key} role="listitem" row gap="xs">
           <View style={[styles.sample, { backgroundColor: land }]}>

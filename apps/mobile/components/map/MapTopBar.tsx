@@ -21,6 +21,7 @@ import { SyncBanner } from '@/components/sync/SyncBanner';
 import { mapZoom } from '@/constants/map';
 import { size, space } from '@/constants/theme';
 import { camera, viewport$ } from '@/stores/map/camera';
+import { failingBasemap$ } from '@/stores/map/choices';
 import { Compass } from './Compass';
 import { useBasemap } from './useBasemap';
 
@@ -28,6 +29,7 @@ export function MapTopBar() {
   const navigation = useNavigation();
   const openLayers = () => navigation.navigate('MapLayers');
   const { unavailable } = useBasemap();
+  const failing = useValue(failingBasemap$.get);
   // A toast takes the banner's place, just as a save has changed the banner's count.
   const underToast = {
     transform: [{ translateY: useValue(toast$) ? size.touch + space.sm : 0 }],
@@ -39,6 +41,13 @@ export function MapTopBar() {
       <MovingView style={[styles.notices, underToast]}>
         <SyncBanner />
         {unavailable && <Pill icon={faMap} label={LAYER_UNAVAILABLE} onPress={openLayers} />}
+        {failing && (
+          <Pill
+            icon={faMap}
+            label={`The source of the ${failing} map is failing`}
+            onPress={openLayers}
+          />
+        )}
         <AuthorityNotices />
       </MovingView>
       <RoundButton floating icon={faLayerGroup} label="Map layers" onPress={openLayers} />

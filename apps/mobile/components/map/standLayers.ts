@@ -12,7 +12,8 @@ export interface StandStyle {
   ground: BasemapChoice;
 }
 
-export const FILL_OPACITY = { plain: 0.56, topographic: 0.46, aerial: 0.36 };
+/** A photograph varies so much that a thinner fill would pass for another class's. */
+export const FILL_OPACITY = { plain: 0.56, topographic: 0.46, aerial: 0.64 };
 
 const byZoom = (...stops: number[]) =>
   ['interpolate', ['linear'], ['zoom'], ...stops] as Expression;

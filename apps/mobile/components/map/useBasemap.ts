@@ -1,6 +1,6 @@
 import { useValue } from '@legendapp/state/react';
+import { failingBasemap$, openArea, useBasemapChoice } from '@/stores/map/choices';
 import { basemaps$ } from '@/stores/offline';
-import { openArea, useBasemapChoice } from '@/stores/map/choices';
 import { useOffline } from '@/stores/sync';
 
 /** The chosen basemap, and where its tiles can be had just now. */
@@ -12,7 +12,7 @@ export function useBasemap() {
   );
   const served = useValue(() => basemaps$.get()?.find(({ id }) => id === choice));
   const online = offline ? undefined : served;
-  const shown = online ?? stored;
+  const shown = (useValue(failingBasemap$.get) === choice ? undefined : online) ?? stored;
   return {
     stored,
     online,

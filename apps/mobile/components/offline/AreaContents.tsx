@@ -3,6 +3,7 @@ import { faShieldHalved } from '@fortawesome/free-solid-svg-icons/faShieldHalved
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
+import { LIMITS } from '@tallmo/domain/limits';
 import { BASEMAP_IDS, BASEMAP_LABELS, type BasemapId } from '@tallmo/domain/maps/basemaps';
 import { OFFLINE_BYTES, OFFLINE_MARGIN_M } from '@tallmo/domain/maps/offlineArea';
 import type { OfflineArea, PartStatus } from '@tallmo/replica';
@@ -39,7 +40,10 @@ export function AreaContents({ plan, area }: { plan: PlanEntry; area: OfflineAre
     if (map?.done) return map.bytes > 0 ? here(map.bytes) : { detail: 'Has nothing for this area' };
     if (map) {
       return {
-        detail: `${OFFLINE_MARGIN_M} m around each stand`,
+        detail:
+          map.bytes > 0
+            ? `${formatBytes(map.bytes)} on this device`
+            : `${OFFLINE_MARGIN_M} m around each stand`,
         value: about(map.estimatedBytes),
       };
     }
@@ -63,6 +67,17 @@ export function AreaContents({ plan, area }: { plan: PlanEntry; area: OfflineAre
         ))}
         {!noPhotos && <Row icon={faImage} label="Photos" {...partWords(parts?.photos)} />}
       </Card>
+      {area.strays?.[0] && (
+        <Notice
+          tone="warning"
+          title={
+            area.strays[1]
+              ? `Stands ${area.strays.join(', ')} are left out`
+              : `Stand ${area.strays[0]} is left out`
+          }
+          detail={`A corner lies more than ${LIMITS.standSpanKm} km from the rest. Correct the boundary to get its maps.`}
+        />
+      )}
       {area.basemaps
         .filter(({ topZoom, maxZoom }) => topZoom < maxZoom)
         .map(({ id, topZoom, maxZoom }) => (

@@ -88,7 +88,15 @@ function offlineWords(
     case 'downloading':
       return {
         icon: faDownload,
-        label: dotted(`Downloading ${nameOf(state.part)}`, formatProgress(state)),
+        label: dotted(`Downloading ${state.part}`, formatProgress(state)),
+      };
+    case 'awaitingLayers':
+      return {
+        icon: faDownload,
+        label: 'Downloading authority layers',
+        detail: state.isSlow
+          ? "The authority's map service is slow. All else is on this device."
+          : synced,
       };
     case 'paused':
       return { icon: faPause, label: dotted('Paused', formatProgress(state)) };

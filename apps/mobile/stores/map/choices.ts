@@ -58,3 +58,6 @@ export const useBasemapChoice = () =>
     const chosen = choices$.get()?.basemap ?? basemaps$.get()?.[0]?.id;
     return !chosen || hasNoSource(chosen) ? 'plain' : chosen;
   });
+
+/** The basemap on the screen, while its source fails. */
+export const failingBasemap$ = planState<BasemapChoice | undefined>(undefined);

@@ -1,9 +1,8 @@
-/** `tallmo check`: tries every service that the settings name, and changes nothing. */
 import type { LayerFeature } from '@tallmo/domain/authority/layer';
 import { formatCount } from '@tallmo/domain/figures';
 import { roundDegrees, type Box, type LonLat } from '@tallmo/domain/geo/geometry';
 import { BASEMAP_LABELS } from '@tallmo/domain/maps/basemaps';
-import { toWorld } from '@tallmo/domain/maps/mercator';
+import { tileUnder } from '@tallmo/domain/maps/tileCover';
 import type { Pool } from 'pg';
 import { openPool } from '../db/pool';
 import { fetchFeatures } from '../layers/arcgis';
@@ -13,6 +12,8 @@ import { mailTransport } from '../mail/mailer';
 import { readSettings, type Settings } from '../settings';
 import { openBasemaps } from '../tiles/basemaps';
 import { imageType } from '../tiles/source';
+
+/** `tallmo check`: tries every service that the settings name, and changes nothing. */
 
 type Trial = [name: string, run: () => Promise<string>];
 
@@ -31,9 +32,9 @@ const basemapTrials = (settings: Settings, place: LonLat, deadline: AbortSignal)
     `${BASEMAP_LABELS[basemap.id]} basemap`,
     async () => {
       const z = Math.min(Math.max(TILE_ZOOM, basemap.minZoom), basemap.maxZoom);
-      const [x = 0, y = 0] = toWorld(place).map((share) => Math.floor(share * 2 ** z));
+      const { x, y } = tileUnder(place, z);
       const tile = await source.read({ z, x, y }, deadline);
-      if (!tile)
+      if (!tile || tile === 'doubtful')
         throw new Error(`It has no tile ${z}/${x}/${y}. Try a place that it covers, with --at`);
       if (!imageType(tile)) throw new Error('Its answer is no PNG, JPEG or WebP image');
       return `tile ${z}/${x}/${y} is ${imageType(tile)}, ${formatCount(tile.length, 'byte')}`;

@@ -1,4 +1,4 @@
-import { MAX_TILE_ZOOM, type Tile } from '@tallmo/domain/maps/basemaps';
+import { DOUBTFUL_HEADER, MAX_TILE_ZOOM, type Tile } from '@tallmo/domain/maps/basemaps';
 import { Router, type Response } from 'express';
 import { z } from 'zod';
 import { requireUser } from '../auth/requireUser';
@@ -27,7 +27,7 @@ async function readImage(source: TileSource, tile: Tile, response: Response) {
   response.once('close', stop);
   try {
     const bytes = await source.read(tile, reading.signal);
-    if (!bytes) return undefined;
+    if (!bytes || bytes === 'doubtful') return bytes;
     const type = imageType(bytes);
     if (!type) throw new Error('it sent something else than an image');
     return { bytes, type };
@@ -61,6 +61,7 @@ export function tileRoutes(context: Context): Router {
       if (!response.closed) context.log.warn({ basemap: basemap.id, reason }, 'tile source failed');
       throw refuse('basemap_failing', { basemap: basemap.id });
     });
+    if (image === 'doubtful') return void response.set(DOUBTFUL_HEADER, 'true').status(204).end();
     // A tile that the device keeps as a file need not fill its HTTP cache too.
     if (!toKeep) response.set('Cache-Control', CACHED_A_DAY);
     if (image) response.type(image.type).end(image.bytes);

@@ -5,8 +5,8 @@ export interface TileSource {
   minZoom: number;
   maxZoom: number;
   offline: boolean;
-  /** Gives nothing where the source has no tile. */
-  read(tile: Tile, signal: AbortSignal): Promise<Buffer | undefined>;
+  /** Gives nothing where the source has no tile, and `doubtful` where it may only be failing. */
+  read(tile: Tile, signal: AbortSignal): Promise<Buffer | 'doubtful' | undefined>;
 }
 
 const SIGNATURES = {

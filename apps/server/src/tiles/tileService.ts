@@ -50,7 +50,8 @@ async function fetchTile(url: URL, signal: AbortSignal) {
   const response = await fetch(url, { headers, signal });
   if (response.status !== 200) {
     await response.body?.cancel();
-    if (response.status === 204 || response.status === 404) return undefined;
+    if (response.status === 204) return undefined;
+    if (response.status === 404) return 'doubtful';
     throw new Error(`it answered with status ${response.status}`);
   }
   return getStreamAsBuffer(response.body as ReadableStream, { maxBuffer: MAX_TILE_BYTES });

@@ -1,5 +1,5 @@
 import { areaHa } from '../geo/geodesy';
-import { boxOf, type Box } from '../geo/geometry';
+import { boxOf, type Box, type LonLat } from '../geo/geometry';
 import { digest } from './digest';
 import { factsOf, type AreaFacts } from './facts';
 import type { AuthorityLayer, LayerFeature } from './layer';
@@ -23,23 +23,37 @@ export interface RegisteredArea {
   parts: Record<keyof Parts, string>;
 }
 
+/** A digest of coordinates, at a tenth of what their text would cost. */
+export function checksumOf(polygons: LonLat[][][]): string {
+  let sum = 0;
+  for (const line of polygons.flat()) {
+    for (let i = 0; i < line.length; i++) {
+      const point = line[i] as LonLat;
+      sum = Math.imul(sum ^ (sum >>> 15) ^ (point[0] * 1e7 + 0.5), 0x2c1b3c6d);
+      sum = Math.imul(sum ^ (sum >>> 15) ^ (point[1] * 1e7 + 0.5), 0x297a2d39);
+    }
+  }
+  return (sum >>> 0).toString(36);
+}
+
 export function* readAreas(
   layer: AuthorityLayer,
   features: LayerFeature[],
 ): Steps<RegisteredArea[]> {
   const areas: RegisteredArea[] = [];
-  for (const { geometry, properties } of features) {
+  for (const { geometry, properties, wholeHa } of features) {
     const { polygons, lines, points } = partsOf(geometry);
     const coordinates = points.concat(lines.flat(), polygons.flat(2));
     if (coordinates.length === 0) continue;
     const facts = factsOf(layer, properties);
+    facts.areaHa ??= wholeHa;
     const parts = {
       polygons: JSON.stringify(polygons),
       lines: JSON.stringify(lines),
       points: JSON.stringify(points),
     };
     const box = boxOf({ type: 'LineString', coordinates });
-    const id = `${digest(JSON.stringify([layer.id, facts, parts]))}@${box[0]}`;
+    const id = `${digest(layer.id + Object.values(facts).join())}@${checksumOf([[coordinates]])}`;
     areas.push({ id, layerId: layer.id, box, facts, parts });
     yield;
   }

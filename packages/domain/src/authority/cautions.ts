@@ -1,6 +1,6 @@
 import type { OperationType } from '../records/operation';
 import type { GoalClass } from '../records/stand';
-import type { LayerOverlap, Protection } from './protection';
+import type { Protection } from './protection';
 
 const DISTURBING: readonly OperationType[] = [
   'finalFelling',
@@ -9,9 +9,10 @@ const DISTURBING: readonly OperationType[] = [
   'soilScarification',
 ];
 
+export const isDisturbing = (type: OperationType) => DISTURBING.includes(type);
+
 /** Why an operation needs a second thought. */
-export interface Cautions {
-  overlaps: LayerOverlap[];
+export interface Cautions extends Pick<Protection, 'overlaps' | 'withdrawn'> {
   /** The plan itself sets the stand aside for conservation. */
   setAside?: GoalClass;
   /** Some layer could not be checked, so silence would pass for an all-clear. */
@@ -23,11 +24,11 @@ export function cautionsFor(
   goalClass: GoalClass | null,
   protection: Protection,
 ): Cautions | undefined {
-  if (!DISTURBING.includes(type)) return undefined;
+  if (!isDisturbing(type)) return undefined;
   const isFinal = type === 'finalFelling';
-  const { overlaps } = protection;
+  const { overlaps, withdrawn } = protection;
   const setAside = isFinal && (goalClass === 'NO' || goalClass === 'NS') ? goalClass : undefined;
   const unchecked = protection.unchecked.some(({ reason }) => reason !== 'abroad');
-  const warns = overlaps.length > 0 || setAside || (isFinal && unchecked);
-  return warns ? { overlaps, setAside, unchecked } : undefined;
+  const warns = overlaps.length + withdrawn.length > 0 || setAside || unchecked;
+  return warns ? { overlaps, withdrawn, setAside, unchecked } : undefined;
 }

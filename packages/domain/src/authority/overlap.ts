@@ -1,51 +1,135 @@
+import booleanPointInPolygon from '@turf/boolean-point-in-polygon';
 import Flatbush from 'flatbush';
-import type { Boundary, Box } from '../geo/geometry';
+import { squeezeAt, type Box, type LonLat } from '../geo/geometry';
+import { trimmed } from '../geo/ground';
 import { parseParts, type RegisteredArea } from './area';
-import { standCutter, united } from './clipping';
 import type { Parts } from './parts';
+import { METRES_PER_DEGREE, ringOfBox, widened } from './patches';
+import { sharedGround, type Surface } from './sharedGround';
 
 /** An overlap under this size is shown as "touches". */
 export const TOUCH_HA = 0.005;
+/** Areas that only share a border share less than this. */
+const NO_GROUND_HA = 1e-6;
+/** A line or a point this near is on the boundary, which is stored to a centimetre. */
+const HAIR_M = 0.05;
 
 /** What one layer covers of one stand. */
 export interface Overlap {
   /** Ground that lies under two of the layer's areas counts once. */
   areaHa: number;
   areaIds: string[];
+  /** Where all of them lie outside the stand, within the layer's margin: how near the nearest is. */
+  distanceM?: number;
 }
 
-interface Candidate {
-  id: string;
-  box: Box;
-  parts: Parts;
-}
+export interface Candidate extends Parts, Pick<RegisteredArea, 'id' | 'layerId' | 'box'> {}
 
 /** Gives the areas whose boxes meet a box. Each is parsed when it is first found. */
-export function areaFinder(areas: readonly RegisteredArea[]): (box: Box) => Candidate[] {
-  if (areas.length === 0) return () => [];
+export function areaFinder(
+  areas: readonly RegisteredArea[],
+  marginOf: (layerId: string) => number,
+) {
+  if (areas.length === 0) return (): Candidate[] => [];
   const index = new Flatbush(areas.length);
-  for (const { box } of areas) index.add(...box);
+  for (const { box, layerId } of areas) index.add(...widened(box, marginOf(layerId) + HAIR_M));
   index.finish();
   const parsed: Candidate[] = [];
-  return (box) =>
+  return (box: Box) =>
     index.search(...box).map((position) => {
       const area = areas[position] as RegisteredArea;
-      return (parsed[position] ??= { id: area.id, box: area.box, parts: parseParts(area) });
+      return (parsed[position] ??= {
+        id: area.id,
+        layerId: area.layerId,
+        box: area.box,
+        ...parseParts(area),
+      });
     });
 }
 
+type Segment = [from: LonLat, to: LonLat];
+
+const sideOf = ([from, to]: Segment, point: LonLat) =>
+  (to[0] - from[0]) * (point[1] - from[1]) - (to[1] - from[1]) * (point[0] - from[0]);
+
+const straddles = (a: Segment, b: Segment) => sideOf(b, a[0]) * sideOf(b, a[1]) < 0;
+
+function gapTo({ 0: from, 1: to }: Segment, point: LonLat): number {
+  const dx = to[0] - from[0];
+  const dy = to[1] - from[1];
+  const x = point[0] - from[0];
+  const y = point[1] - from[1];
+  const along = Math.max(0, Math.min(1, (x * dx + y * dy) / (dx * dx + dy * dy) || 0));
+  return Math.hypot(x - along * dx, y - along * dy);
+}
+
+/** Metres from the stand to an area that shares no ground with it, or Infinity past `reachM`. */
+function distanceM(stand: Surface, area: Candidate, paths: LonLat[][], reachM: number): number {
+  const inStand = (point?: LonLat) =>
+    point && booleanPointInPolygon(point, { type: 'MultiPolygon', coordinates: stand.polygons });
+  if (paths.some((path) => inStand(path[0]))) return 0;
+
+  const metresEast = METRES_PER_DEGREE * squeezeAt(stand.box[1]);
+  function segmentsNear(lines: LonLat[][], box: Box): Segment[] {
+    return lines.flatMap((line) => {
+      const points = trimmed(line, widened(box, reachM)).map((point): LonLat => [
+        point[0] * metresEast,
+        point[1] * METRES_PER_DEGREE,
+      ]);
+      // The last segment has no length, so that every point starts one.
+      return points.map((from, i): Segment => [from, points[i + 1] ?? from]);
+    });
+  }
+  let nearest = Infinity;
+  const edges = segmentsNear(stand.polygons.flat(), area.box);
+  for (const a of segmentsNear(paths, stand.box)) {
+    const south = Math.min(a[0][1], a[1][1]) - reachM;
+    const north = Math.max(a[0][1], a[1][1]) + reachM;
+    for (const b of edges) {
+      if ((b[0][1] < south && b[1][1] < south) || (b[0][1] > north && b[1][1] > north)) continue;
+      if (straddles(a, b) && straddles(b, a)) return 0;
+      nearest = Math.min(nearest, gapTo(a, b[0]), gapTo(b, a[0]));
+    }
+  }
+  return nearest <= reachM ? nearest : Infinity;
+}
+
 export function overlapOf(
-  boundary: Boundary,
-  box: Box,
-  candidates: Candidate[],
+  stand: Surface,
+  areas: Candidate[],
+  marginM: number,
 ): Overlap | undefined {
-  const { cut, grazes, areaHa } = standCutter(boundary, box);
-  const shared = candidates
-    .map(({ id, box, parts }) => ({ id, parts, ground: cut(parts, box) }))
-    .filter(({ parts, ground }) => ground.length > 0 || grazes(parts));
-  if (shared.length === 0) return undefined;
-  return {
-    areaHa: Number(areaHa(united(shared.map(({ ground }) => ground))).toFixed(4)),
-    areaIds: [...new Set(shared.map(({ id }) => id))],
+  const hasGround = areas.some(({ polygons }) => polygons.length > 0);
+  const shared = hasGround ? sharedGround(stand, areas) : undefined;
+  const overlap: Overlap = {
+    areaHa: Math.abs(Math.round((shared?.anyHa ?? 0) * 1e4) / 1e4),
+    areaIds: [],
   };
+  let nearest = Infinity;
+  areas.forEach((area, index) => {
+    let distance = 0;
+    if ((shared?.eachHa[index] ?? 0) < NO_GROUND_HA) {
+      const outlines = marginM > 0 ? area.polygons.flat() : [];
+      const paths = outlines.concat(
+        area.lines,
+        area.points.map((point) => [point]),
+      );
+      distance = paths[0] ? distanceM(stand, area, paths, marginM + HAIR_M) : Infinity;
+    }
+    if (distance < Infinity) overlap.areaIds.push(area.id);
+    nearest = Math.min(nearest, distance);
+  });
+  if (nearest === Infinity) return undefined;
+  if (nearest > HAIR_M) overlap.distanceM = Math.max(1, Math.round(nearest));
+  return overlap;
+}
+
+/** Whether all of the stand lies on that ground, but for a sliver. */
+export function liesOn(stand: Surface, polygons: LonLat[][][]): boolean {
+  const box = widened(stand.box, 1);
+  const { anyHa, eachHa } = sharedGround(stand, [
+    { box, polygons },
+    { box, polygons: [[ringOfBox(box)]] },
+  ]);
+  return anyHa - (eachHa[0] ?? 0) < Math.min(TOUCH_HA, anyHa / 2);
 }

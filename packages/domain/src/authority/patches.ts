@@ -1,4 +1,6 @@
-import { joinBoxes, type Box } from '../geo/geometry';
+import { joinBoxes, squeezeAt, type Box, type LonLat } from '../geo/geometry';
+import { Plane, union } from '../geo/ground';
+import { MAX_MARGIN_M, type LayerReply } from './layer';
 import type { Steps } from './steps';
 
 /*
@@ -11,7 +13,8 @@ const CELL = [0.5, 0.25] as const;
 // A "stand" that reaches into more cells has broken coordinates. It stays not checked.
 const MAX_CELLS_OF_STAND = 24;
 const MARGIN_M = 500;
-const METRES_PER_DEGREE = 111_000;
+/** Of latitude, in Sweden. */
+export const METRES_PER_DEGREE = 111_400;
 // Boxes end on hundredths of a degree, so that a small change to a boundary asks for nothing new.
 const SNAP = 100;
 
@@ -19,7 +22,7 @@ const SNAP = 100;
 export type Cells = Record<string, Box>;
 
 /** What a device holds of one layer in one cell. */
-export interface Patch {
+export interface Patch extends Pick<LayerReply, 'abroad' | 'covers'> {
   /** Every feature that reaches into this box is in the patch. */
   box: Box;
   /** When the authority gave it. */
@@ -29,7 +32,8 @@ export interface Patch {
   /** Changes when its areas do. */
   revision: string;
   areaCount: number;
-  abroad?: boolean;
+  /** Which load it is from, for a layer from files. */
+  loadedAt?: string;
 }
 
 /** By layer id, then by cell. */
@@ -39,7 +43,8 @@ export const holds = (outer: Box, inner: Box) =>
   outer[0] <= inner[0] && outer[1] <= inner[1] && outer[2] >= inner[2] && outer[3] >= inner[3];
 
 /** The part of the box that lies in each cell. */
-export function cutByGrid([west, south, east, north]: Box): [cell: string, piece: Box][] {
+export function cutByGrid(box: Box): [cell: string, piece: Box][] {
+  const { 0: west, 1: south, 2: east, 3: north } = box;
   const pieces: [string, Box][] = [];
   for (let x = Math.floor(west / CELL[0]); x * CELL[0] < east; x++) {
     for (let y = Math.floor(south / CELL[1]); y * CELL[1] < north; y++) {
@@ -56,14 +61,22 @@ export function cutByGrid([west, south, east, north]: Box): [cell: string, piece
   return pieces;
 }
 
-function withMargin([west, south, east, north]: Box): Box {
-  const lat = MARGIN_M / METRES_PER_DEGREE;
-  const lon = lat / Math.cos((north * Math.PI) / 180);
+export function widened(box: Box, metres: number): Box {
+  const lat = metres / METRES_PER_DEGREE;
+  const lon = lat / squeezeAt(box[3]);
+  return [box[0] - lon, box[1] - lat, box[2] + lon, box[3] + lat];
+}
+
+/** Where a layer must be known for a stand to be checked, since some warn from outside it. */
+export const piecesAround = (standBox: Box) => cutByGrid(widened(standBox, MAX_MARGIN_M));
+
+function withMargin(box: Box): Box {
+  const [west, south, east, north] = widened(box, MARGIN_M);
   return [
-    Math.max(-180, Math.floor((west - lon) * SNAP) / SNAP),
-    Math.max(-90, Math.floor((south - lat) * SNAP) / SNAP),
-    Math.min(180, Math.ceil((east + lon) * SNAP) / SNAP),
-    Math.min(90, Math.ceil((north + lat) * SNAP) / SNAP),
+    Math.max(-180, Math.floor(west * SNAP) / SNAP),
+    Math.max(-90, Math.floor(south * SNAP) / SNAP),
+    Math.min(180, Math.ceil(east * SNAP) / SNAP),
+    Math.min(90, Math.ceil(north * SNAP) / SNAP),
   ];
 }
 
@@ -86,3 +99,26 @@ export const lacks = (patch: Patch | undefined, wanted: Box) => !patch || !holds
 /** Also if the device's clock has been set back, which would put off every refresh. */
 export const isOld = ({ confirmedAt }: Patch, now: number) =>
   now - confirmedAt > REFRESH_MS || confirmedAt > now;
+
+export const oldest = (dates: (string | undefined)[]) =>
+  dates.reduce((found, date) => (date && (!found || date < found) ? date : found), undefined);
+
+export const ringOfBox = ([west, south, east, north]: Box): LonLat[] => [
+  [west, south],
+  [east, south],
+  [east, north],
+  [west, north],
+  [west, south],
+];
+
+/** The polygons that a patch answers for. */
+export const groundOf = ({ covers, box }: Patch) =>
+  (covers?.coordinates as LonLat[][][] | undefined) ?? [[ringOfBox(box)]];
+
+/** The lines where a plan's layers end. Boxes that adjoin have none between them. */
+export function edgesOf(cells: Cells): LonLat[][] {
+  const coordinates = Object.values(cells).map((box) => [ringOfBox(box)]);
+  const plane = new Plane({ type: 'MultiPolygon', coordinates });
+  const rings = union(plane.groundOf({ type: 'MultiPolygon', coordinates }));
+  return rings.map((ring) => plane.pointsOf([...ring, ...ring.slice(0, 1)]));
+}

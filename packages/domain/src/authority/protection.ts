@@ -1,9 +1,9 @@
-import { formatArea } from '../figures';
+import { formatArea, formatDate } from '../figures';
 import type { Stand } from '../records/stand';
 import type { AuthorityLayer } from './layer';
 import { TOUCH_HA, type Overlap } from './overlap';
-import { cutByGrid, lacks, type Patches } from './patches';
-import { fitsBoundary, fitsLayer, type Stands, type Survey } from './survey';
+import { lacks, oldest, piecesAround, type Patches } from './patches';
+import { fitsBoundary, fitsLayer, type Stands, type Survey, type Withdrawal } from './survey';
 
 /** `asOf` is when the authority gave the oldest of the data. */
 export interface LayerOverlap extends Overlap {
@@ -11,17 +11,23 @@ export interface LayerOverlap extends Overlap {
   asOf: string;
 }
 
+export interface LayerWithdrawal extends Withdrawal {
+  layer: AuthorityLayer;
+}
+
 export interface UncheckedLayer {
   layer: AuthorityLayer;
-  /** The layer is not here for all of the stand; is being compared; or is another country's. */
-  reason: 'missing' | 'pending' | 'abroad';
+  /** It is not here for all of the stand; is being compared; is another country's; or ends short of it. */
+  reason: 'missing' | 'pending' | 'abroad' | 'uncovered';
 }
 
 /** What the layers that warn say of one stand. */
 export interface Protection {
   /** `clear` only when every layer is checked for the whole stand as it is now. */
-  state: 'overlaps' | 'clear' | 'notChecked';
+  state: 'overlaps' | 'withdrawn' | 'clear' | 'notChecked';
   overlaps: LayerOverlap[];
+  /** No longer registered, which warns until the user has acknowledged it. */
+  withdrawn: LayerWithdrawal[];
   clear: AuthorityLayer[];
   /** A layer that is known for only part of the stand can be here and among the overlaps. */
   unchecked: UncheckedLayer[];
@@ -35,19 +41,22 @@ export interface Evidence {
   survey: Survey;
 }
 
-export const oldest = (dates: (string | undefined)[]) =>
-  dates.reduce((found, date) => (date && (!found || date < found) ? date : found), undefined);
-
 export function protectionOf(
   stand: Stand,
   stands: Stands,
   { layers, patches, survey }: Evidence,
 ): Protection {
-  const pieces = cutByGrid(stand.box);
+  const pieces = piecesAround(stand.box);
   const cells = pieces.map(([cell]) => cell);
   const finding = survey.findings[stand.id];
   const fits = fitsBoundary(finding, stand, stands);
-  const result: Protection = { state: 'notChecked', overlaps: [], clear: [], unchecked: [] };
+  const result: Protection = {
+    state: 'notChecked',
+    overlaps: [],
+    withdrawn: [],
+    clear: [],
+    unchecked: [],
+  };
 
   for (const layer of layers) {
     if (!layer.warns) continue;
@@ -58,24 +67,43 @@ export function protectionOf(
     // An outdated warning stands until it is disproved. An outdated "clear" never does.
     const overlap = finding?.overlaps?.[layer.id];
     if (overlap && asOf) result.overlaps.push({ ...overlap, layer, asOf });
+    const withdrawal = finding?.withdrawn?.[layer.id];
+    if (withdrawal) result.withdrawn.push({ ...withdrawal, layer });
 
     if (pieces.length === 0 || pieces.some(([cell, piece]) => lacks(held[cell], piece))) {
       result.unchecked.push({ layer, reason: 'missing' });
     } else if (!current) result.unchecked.push({ layer, reason: 'pending' });
-    else if (overlap) continue;
-    else if (cells.some((cell) => held[cell]?.abroad)) {
+    else if (!overlap && cells.some((cell) => held[cell]?.abroad)) {
       result.unchecked.push({ layer, reason: 'abroad' });
-    } else {
+    } else if (finding?.uncovered?.includes(layer.id)) {
+      result.unchecked.push({ layer, reason: 'uncovered' });
+    } else if (!overlap && !withdrawal) {
       result.clear.push(layer);
       result.clearAsOf = oldest([result.clearAsOf, asOf]);
     }
   }
 
   if (result.overlaps.length > 0) result.state = 'overlaps';
+  else if (result.withdrawn.length > 0) result.state = 'withdrawn';
   else if (result.unchecked.length === 0 && result.clear.length > 0) result.state = 'clear';
   return result;
 }
 
-/** "Key habitat covers 1.16 ha", or "Key habitat touches the stand". */
-export const overlapWords = ({ layer, areaHa }: Pick<LayerOverlap, 'layer' | 'areaHa'>) =>
-  `${layer.singular} ${areaHa < TOUCH_HA ? 'touches the stand' : `covers ${formatArea(areaHa)}`}`;
+/** "Key habitat covers 1.16 ha", or "Ancient remain lies 12 m from the stand". */
+export function overlapWords({ layer, areaHa, distanceM }: Omit<LayerOverlap, 'asOf' | 'areaIds'>) {
+  if (distanceM) return `${layer.singular} lies ${distanceM} m from the stand`;
+  if (areaHa >= TOUCH_HA) return `${layer.singular} covers ${formatArea(areaHa)}`;
+  // The layers that have a margin are those of small things: points, lines and pits.
+  return layer.marginM
+    ? `${layer.singular} lies in the stand`
+    : `${layer.singular} touches the stand`;
+}
+
+export const withdrawalWords = ({ layer, since }: LayerWithdrawal) =>
+  `${layer.singular}: No longer registered since ${formatDate(since)}`;
+
+/** A line for each thing that warns in a stand. */
+export const warningsOf = ({ overlaps, withdrawn }: Pick<Protection, 'overlaps' | 'withdrawn'>) => [
+  ...overlaps.map(overlapWords),
+  ...withdrawn.map(withdrawalWords),
+];

@@ -1,19 +1,30 @@
-import type { Boundary } from '../geo/geometry';
+import { polygonsOf, type Boundary, type LonLat } from '../geo/geometry';
+import { groupBy } from '../lists';
 import type { Stand } from '../records/stand';
-import type { RegisteredArea } from './area';
-import { digest } from './digest';
-import { areaFinder, overlapOf, type Overlap } from './overlap';
-import { cutByGrid, type Patches } from './patches';
+import { checksumOf, type RegisteredArea } from './area';
+import type { AuthorityLayer } from './layer';
+import { areaFinder, liesOn, overlapOf, TOUCH_HA, type Overlap } from './overlap';
+import { groundOf, oldest, piecesAround, type Patches } from './patches';
+import type { Surface } from './sharedGround';
 import type { Steps } from './steps';
+
+/** An overlap that a later answer of the authority has left out, in whole or in part. */
+export interface Withdrawal extends Overlap {
+  since: string;
+}
 
 /** What was found for one stand, and for which boundary. */
 export interface Finding {
   /** While the stand has this stamp, its boundary need not be looked at. */
   stamp: string;
-  /** The digest of its boundary. */
+  /** The checksum of its boundary. */
   shape: string;
   /** By layer id. */
   overlaps?: Record<string, Overlap>;
+  /** By layer id. It stays until the user has acknowledged it, or the overlap is back. */
+  withdrawn?: Record<string, Withdrawal>;
+  /** The ids of the layers whose data ends short of some of the stand. */
+  uncovered?: string[];
 }
 
 /** A plan's overlaps. It names all that it was made from, so an outdated one is never believed. */
@@ -32,12 +43,16 @@ export interface Stands {
 
 const stampOf = ({ version, updatedAt, areaHa }: Stand) => `${version} ${updatedAt} ${areaHa}`;
 
+// A stand that the server has not seen can change and keep its stamp.
+const hasStamp = (stand: Stand, stamp?: string) => stand.version > 0 && stamp === stampOf(stand);
+
+const polygonsIn = (text: string) => polygonsOf(JSON.parse(text) as Boundary) as LonLat[][][];
+
 /** Whether the finding was made for the boundary that the stand has now. */
 export function fitsBoundary(finding: Finding | undefined, stand: Stand, stands: Stands): boolean {
-  if (!finding) return false;
-  // A stand that the server has not seen can change and keep its stamp.
-  if (stand.version > 0 && finding.stamp === stampOf(stand)) return true;
-  return finding.shape === digest(stands.boundaryText(stand.id) ?? '');
+  if (!finding || hasStamp(stand, finding.stamp)) return !!finding;
+  const text = stands.boundaryText(stand.id);
+  return !!text && finding.shape === checksumOf(polygonsIn(text));
 }
 
 /** Whether the survey saw the areas that a layer has now in these cells. */
@@ -57,47 +72,100 @@ export function isUpToDate(survey: Survey, stands: Stands, patches: Patches): bo
   );
 }
 
-/** Brings a survey up to date, clipping only where a boundary or a layer has changed. */
+/** An area is gone, and not only redrawn or joined to another. */
+const hasLostArea = (was: Overlap, now: Overlap | undefined) =>
+  !now ||
+  (now.areaIds.length < was.areaIds.length &&
+    (was.areaHa < TOUCH_HA || now.areaHa <= was.areaHa - TOUCH_HA));
+
+/** Brings a survey up to date, measuring only where a boundary or a layer has changed. */
 export function* resurvey(
   earlier: Survey,
   stands: Stands,
-  patches: Patches,
-  areasByLayerAndCell: Record<string, Record<string, RegisteredArea[]>>,
+  held: {
+    layers: readonly AuthorityLayer[];
+    patches: Patches;
+    areas: ReadonlyMap<string, RegisteredArea>;
+  },
 ): Steps<Survey> {
-  const layers = [];
-  for (const [id, cells] of Object.entries(areasByLayerAndCell)) {
-    const finders = new Map<string, ReturnType<typeof areaFinder>>();
-    for (const [cell, areas] of Object.entries(cells)) {
-      finders.set(cell, areaFinder(areas));
-      yield;
+  const { patches, areas } = held;
+  const margins = new Map(held.layers.map(({ id, marginM }) => [id, marginM]));
+  const marginOf = (layerId: string) => margins.get(layerId) ?? 0;
+  const findAreas = areaFinder([...areas.values()], marginOf);
+
+  /** How each layer stands in some cells, which thousands of stands can have in common. */
+  const layersIn = (cells: string[]) =>
+    Object.keys(patches).map((id) => {
+      const here = cells.flatMap((cell) => patches[id]?.[cell] ?? []);
+      return {
+        id,
+        isSame: fitsLayer(earlier, patches, id, cells),
+        hasSameBoxes: cells.every(
+          (cell) => String(patches[id]?.[cell]?.box) === String(earlier.patches[id]?.[cell]?.box),
+        ),
+        asOf: oldest(here.map(({ fetchedAt }) => fetchedAt)),
+        ground: here.some(({ covers }) => covers) ? here.flatMap(groundOf) : undefined,
+      };
+    });
+  const layersByCells: Record<string, ReturnType<typeof layersIn>> = {};
+
+  function survey(stand: Stand, text: string): Finding {
+    const { box } = stand;
+    let parsed: Surface | undefined;
+    const surface = () => (parsed ??= { box, polygons: polygonsIn(text) });
+    const before = earlier.findings[stand.id];
+    const shape =
+      before && hasStamp(stand, before.stamp) ? before.shape : checksumOf(surface().polygons);
+    const isKept = shape === before?.shape;
+    const finding: Finding = { stamp: stampOf(stand), shape };
+    const cells = piecesAround(box).map((piece) => piece[0]);
+    let near;
+
+    for (const layer of (layersByCells[cells.join()] ??= layersIn(cells))) {
+      const { id, ground, asOf } = layer;
+      const isKnown = isKept && layer.isSame;
+      const was = before?.overlaps?.[id];
+      let overlap = was;
+      if (!isKnown) {
+        near ??= groupBy(cells[0] ? findAreas(box) : [], (area) => area.layerId);
+        const candidates = near.get(id);
+        overlap = candidates && overlapOf(surface(), candidates, marginOf(id));
+      }
+      if (overlap) (finding.overlaps ??= {})[id] = overlap;
+      if (
+        ground &&
+        (isKnown ? before.uncovered?.includes(id) : !ground[0] || !liesOn(surface(), ground))
+      ) {
+        (finding.uncovered ??= []).push(id);
+      }
+
+      let withdrawal = before?.withdrawn?.[id];
+      if (was && asOf && !layer.isSame) {
+        // A stand that has moved may just have left the area. One that is cut to another box has a new id.
+        const isTheirDoing =
+          isKept || (layer.hasSameBoxes && was.areaIds.some((area) => !areas.has(area)));
+        if (isTheirDoing) withdrawal ??= { ...was, since: asOf };
+      }
+      if (withdrawal && hasLostArea(withdrawal, overlap))
+        (finding.withdrawn ??= {})[id] = withdrawal;
     }
-    layers.push({ id, finders });
+    return finding;
   }
 
   const findings: Survey['findings'] = {};
   for (const { id } of stands.list('stand')) {
     yield;
     // The plan may have changed during the pause, and the stamp must be that of this boundary.
-    const [stand, text] = [stands.get('stand', id), stands.boundaryText(id)];
-    if (!stand || !text) continue;
-    const before = earlier.findings[id];
-    const kept = fitsBoundary(before, stand, stands) ? before : undefined;
-    const finding: Finding = { stamp: stampOf(stand), shape: kept?.shape ?? digest(text) };
-    const cells = cutByGrid(stand.box).map(([cell]) => cell);
-
-    try {
-      for (const layer of layers) {
-        let overlap = kept?.overlaps?.[layer.id];
-        if (!kept || !fitsLayer(earlier, patches, layer.id, cells)) {
-          const near = cells.flatMap((cell) => layer.finders.get(cell)?.(stand.box) ?? []);
-          overlap = near[0] && overlapOf(JSON.parse(text) as Boundary, stand.box, near);
-        }
-        if (overlap) (finding.overlaps ??= {})[layer.id] = overlap;
-      }
-      findings[id] = finding;
-    } catch {
-      // A stand that can't be clipped gets no finding, and so reads "Not checked".
-    }
+    const stand = stands.get('stand', id);
+    const text = stands.boundaryText(id);
+    if (stand && text) findings[id] = survey(stand, text);
   }
   return { patches, findings };
+}
+
+/** The survey once the user has acknowledged what is no longer registered in these stands. */
+export function acknowledged({ patches, findings }: Survey, standIds: string[]): Survey {
+  const rest = { ...findings };
+  for (const id of standIds) if (rest[id]) rest[id] = { ...rest[id], withdrawn: undefined };
+  return { patches, findings: rest };
 }

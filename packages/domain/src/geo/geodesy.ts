@@ -60,6 +60,13 @@ export function areaHa(boundary: Boundary): number {
   return total;
 }
 
+/** On the ellipsoid, at a latitude. */
+export function hectaresPerSquareDegree(lat: number): number {
+  const bulge = 1 - ECCENTRICITY_SQUARED * Math.sin(lat * RADIANS) ** 2;
+  const atEquator = (WGS84.a * RADIANS) ** 2 * (1 - ECCENTRICITY_SQUARED);
+  return (atEquator * Math.cos(lat * RADIANS)) / bulge ** 2 / M2_PER_HA;
+}
+
 export const lengthM = (line: readonly Position[]): number => measure(line, true).perimeter;
 
 /** The bearing is in degrees clockwise from true north. */

@@ -187,20 +187,25 @@ export function covers(ground: readonly Ring[], spot: Spot): boolean {
   return winding > 0;
 }
 
-const sidesOutside = (point: LonLat, box: Box) =>
-  (point[0] < box[0] ? 1 : point[0] > box[2] ? 2 : 0) |
-  (point[1] < box[1] ? 4 : point[1] > box[3] ? 8 : 0);
-
 /** Drops the corners that change nothing inside the box, so that a vast shape costs little. */
-export function trimmed(points: Position[], box: Box): Position[] {
-  let lastKept = 0;
-  return (points as LonLat[]).filter((point, index, all) => {
-    const sides = sidesOutside(point, box);
-    const next = all[index + 1];
-    if (next && lastKept & sides & sidesOutside(next, box)) return false;
-    lastKept = sides;
-    return true;
-  });
+export function trimmed(points: Position[], box: Box): LonLat[] {
+  const { 0: west, 1: south, 2: east, 3: north } = box;
+  const kept: LonLat[] = [];
+  let count = 0;
+  // The sides of the box that the last kept corner lies beyond, and the one before it too.
+  let beyondLast = 0;
+  let beyondBoth = 0;
+  for (let i = 0; i < points.length; i++) {
+    const point = points[i] as LonLat;
+    const { 0: x, 1: y } = point;
+    const beyond = (x < west ? 1 : x > east ? 2 : 0) | (y < south ? 4 : y > north ? 8 : 0);
+    beyondBoth &= beyond;
+    if (beyondBoth) count -= 1;
+    else beyondBoth = beyondLast & beyond;
+    kept[count++] = point;
+    beyondLast = beyond;
+  }
+  return kept;
 }
 
 /** The stored grid, counted from a point nearby, since Clipper is quick only with small numbers. */

@@ -2,7 +2,7 @@ import { LIMITS } from '../limits';
 import { sumOf } from '../lists';
 import { grouped } from '../values';
 import { crossingIn } from './crossings';
-import { boxOf, polygonsOf, squeezeAt, type Boundary, type LonLat } from './geometry';
+import { boxOf, polygonsOf, squeezeAt, type Boundary, type Box, type LonLat } from './geometry';
 import {
   METRES_PER_STEP,
   signedArea,
@@ -89,17 +89,16 @@ export function areaFault(area: Boundary): AreaFault | undefined {
   return undefined;
 }
 
-/** From west to east or from south to north, whichever is more. */
-function spanKm(boundary: Boundary): number {
-  const [west, south, east, north] = boxOf(boundary);
+/** For a stand, from west to east or from south to north. */
+export function isTooWide([west, south, east, north]: Box): boolean {
   const degrees = Math.max((east - west) * squeezeAt((south + north) / 2), north - south);
-  return degrees * METRES_PER_STEP * 1e4;
+  return degrees * METRES_PER_STEP * 1e4 > LIMITS.standSpanKm;
 }
 
 /** Why a stand can't have this boundary. The server, the editor and the import all ask here. */
 export function boundaryFault(boundary: Boundary): AreaFault | undefined {
   const points = sumOf(polygonsOf(boundary).flat(), ({ length }) => length);
   if (points > LIMITS.geometryPoints) return fault('too_many_points');
-  if (spanKm(boundary) > LIMITS.standSpanKm) return fault('too_wide');
+  if (isTooWide(boxOf(boundary))) return fault('too_wide');
   return areaFault(boundary);
 }

@@ -37,3 +37,6 @@ export const TILE_PIXELS = 256;
 export const MAX_TILE_ZOOM = 22;
 
 export const LAYER_UNAVAILABLE = 'Layer unavailable offline';
+
+/** Marks a 204 for which the source said 404. That can mean "no map here", or a passing fault. */
+export const DOUBTFUL_HEADER = 'tile-doubtful';

@@ -1,5 +1,7 @@
 import type { Box } from '../geo/geometry';
+import { isTooWide } from '../geo/validity';
 import { sumOf } from '../lists';
+import { namerFor } from '../standOrder';
 import type { Basemap } from './basemaps';
 import { coverAround, coverAt, holdsBox, tileCount, type TileCover } from './tileCover';
 
@@ -65,3 +67,17 @@ export function countOutside(cover: TileCover, standBoxes: readonly Box[]): numb
   const holds = holdsBox(coverAt(cover, CHECK_ZOOM));
   return standBoxes.filter((box) => !holds(box, OFFLINE_MARGIN_M / 2)).length;
 }
+
+/** A stand with a stray corner spans half the globe. It is named, and given no maps. */
+export function withoutStrays<Stand extends { number: string; box: Box }>(
+  stands: readonly Stand[],
+) {
+  return {
+    sound: stands.filter(({ box }) => !isTooWide(box)),
+    strays: stands.filter(({ box }) => isTooWide(box)).map(namerFor(stands)),
+  };
+}
+
+/** With four times the tiles that the stands need, a cover costs its maps a whole zoom. */
+export const isOversized = (cover: TileCover, standBoxes: readonly Box[]) =>
+  tileCount(coverAt(cover, CHECK_ZOOM)) > 4 * tileCount(offlineCover(standBoxes, []));

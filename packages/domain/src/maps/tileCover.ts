@@ -1,4 +1,4 @@
-import type { Box } from '../geo/geometry';
+import type { Box, LonLat } from '../geo/geometry';
 import type { Tile } from './basemaps';
 import { EQUATOR_M, RADIANS, toWorld } from './mercator';
 
@@ -87,4 +87,9 @@ export function holdsBox(cover: TileCover) {
     }
     return true;
   };
+}
+
+export function tileUnder(point: LonLat, z: number): Tile {
+  const [x, y] = toWorld(point);
+  return { z, x: Math.floor(x * 2 ** z), y: Math.floor(y * 2 ** z) };
 }

@@ -75,6 +75,8 @@ function protectedGround({ type, stands }: Job, source: ReportSource): string[] 
     const cautions = protection && cautionsFor(type, stand.goalClass, protection);
     if (!cautions) return [];
     const grounds = cautions.overlaps.map(({ layer }) => layer.singular);
+    for (const { layer } of cautions.withdrawn)
+      grounds.push(`${layer.singular}, no longer registered`);
     if (cautions.setAside) grounds.push(`Goal class ${cautions.setAside}`);
     return grounds.map((ground) => ({ ground, stand }));
   });

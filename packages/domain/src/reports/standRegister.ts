@@ -1,4 +1,5 @@
-import { oldest, overlapWords, type Protection } from '../authority/protection';
+import { oldest } from '../authority/patches';
+import { warningsOf, type Protection } from '../authority/protection';
 import { formatCount, formatDate } from '../figures';
 import { groupBy, sumOf } from '../lists';
 import { proposalsOf, proposalWords } from '../proposals';
@@ -71,7 +72,14 @@ const COLUMNS: RegisterColumn[] = [
   ...PLAIN_COLUMNS.filter(({ words }) => words),
 ];
 
-const STATE_WORDS = { overlaps: 'Overlap', clear: 'None', notChecked: 'Not checked' };
+const STATE_WORDS = {
+  overlaps: 'Overlap',
+  withdrawn: 'Withdrawn',
+  clear: 'None',
+  notChecked: 'Not checked',
+};
+
+const warningOn = (protection?: Protection) => protection && warningsOf(protection).join(' · ');
 
 function remarkOn(stand: Stand, measured: Stand, operations: Operation[] = []): string {
   const proposals = proposalsOf(operations).map(proposalWords);
@@ -139,7 +147,7 @@ export function standRegister(source: ReportSource): ReportBody {
   function tableOf(title: string, listed: Stand[]): Table[] {
     const lines = sortByNumber(listed).map((stand) => ({
       cells: columns.map((column) => column.of(stand)),
-      warning: protections.get(stand.id)?.overlaps.map(overlapWords).join(' · '),
+      warning: warningOn(protections.get(stand.id)),
       remark: remarkOn(stand, measured.get(stand.id) as Stand, operations.get(stand.id)),
     }));
     const total = columns.map((column: RegisterColumn) => column.ofAll?.(listed) ?? '');

@@ -39,7 +39,7 @@ export const polygon = (...coordinates: number[][][]): Boundary => ({
 /** A plan in memory. A stand's number is also its id. */
 export function planOf(boundaries: Record<string, Boundary>) {
   const held = new Map<string, { stand: Stand; text: string }>();
-  const areas: Record<string, Record<string, RegisteredArea[]>> = {};
+  const areas = new Map<string, RegisteredArea>();
   const plan = {
     patches: {} as Patches,
     survey: NO_SURVEY,
@@ -61,6 +61,7 @@ export function planOf(boundaries: Record<string, Boundary>) {
     /** Holds every layer for the plan as it is now, with these geometries in them. */
     fetch(geometries: Record<string, Geometry[]> = {}) {
       plan.patches = {};
+      areas.clear();
       for (const layer of layers) {
         const features = (geometries[layer.id] ?? []).map((geometry) => ({
           type: 'Feature' as const,
@@ -72,14 +73,14 @@ export function planOf(boundaries: Record<string, Boundary>) {
         for (const [cell, box] of Object.entries(finish(wantedCells(plan.list())))) {
           const patch = { box, fetchedAt: FETCHED_AT, confirmedAt: 0, ...content };
           (plan.patches[layer.id] ??= {})[cell] = patch;
-          if (layer.warns) (areas[layer.id] ??= {})[cell] = read;
         }
+        if (layer.warns) for (const area of read) areas.set(area.id, area);
       }
       return plan;
     },
 
     check() {
-      plan.survey = finish(resurvey(plan.survey, plan, plan.patches, areas));
+      plan.survey = finish(resurvey(plan.survey, plan, { layers, patches: plan.patches, areas }));
       return plan;
     },
 

@@ -1,6 +1,5 @@
 import { layerReply, type AuthorityLayer } from '@tallmo/domain/authority/layer';
-import { isOld, lacks } from '@tallmo/domain/authority/patches';
-import { oldest } from '@tallmo/domain/authority/protection';
+import { isOld, lacks, oldest } from '@tallmo/domain/authority/patches';
 import type { Box } from '@tallmo/domain/geo/geometry';
 import { isUnreachable, LONGEST_RETRY_MS, Requests } from '../mapDevice';
 import { retryDelayMs } from '../sync/backoff';
@@ -18,7 +17,6 @@ export type FetchMode = 'patient' | 'now' | 'again';
 interface Job {
   mode: FetchMode;
   requests: Requests;
-  onPatch?: () => void;
   onLayer: () => void;
 }
 
@@ -41,7 +39,7 @@ export interface LayerState {
   /** The date of its oldest data. */
   asOf?: string;
   /** It has no area near the plan, and why. */
-  blank?: 'nothingNear' | 'abroad';
+  blank?: 'nothingNear' | 'abroad' | 'uncovered';
 }
 
 /** Fetches what a plan lacks of each layer, and what is older than a day. */
@@ -65,11 +63,15 @@ export class Fetcher {
     return this.layers.catalogue.layers.map((layer) => {
       const attempt = this.attempts[layer.id];
       const reason = this.layers.device.isOffline ? 'offline' : (attempt?.state ?? 'loading');
-      const isWhole = this.cellsToFetch(layer.id, 'missing').length === 0;
+      const isWhole = this.cellsToFetch(layer, 'missing').length === 0;
       const held = Object.keys(reach?.cells ?? {}).flatMap(
         (cell) => patches[layer.id]?.[cell] ?? [],
       );
-      const whyBlank = held.some(({ abroad }) => abroad) ? 'abroad' : 'nothingNear';
+      const whyBlank = held.some(({ abroad }) => abroad)
+        ? 'abroad'
+        : held.some(({ covers }) => covers)
+          ? 'uncovered'
+          : 'nothingNear';
       return {
         layer,
         shown: isShown(layer),
@@ -89,27 +91,35 @@ export class Fetcher {
   }
 
   /** The plan's cells in which a layer is missing, or is also too old. */
-  cellsToFetch(layerId: string, which: 'missing' | 'due' | 'all'): [string, Box][] {
+  cellsToFetch(
+    { id, loadedAt }: AuthorityLayer,
+    which: 'missing' | 'due' | 'all',
+  ): [string, Box][] {
     return Object.entries(this.plan.reach?.cells ?? {}).filter(([cell, box]) => {
-      const patch = this.plan.patches[layerId]?.[cell];
+      const patch = this.plan.patches[id]?.[cell];
       if (which === 'all' || !patch || lacks(patch, box)) return true;
-      return which === 'due' && isOld(patch, this.now());
+      return which === 'due' && (isOld(patch, this.now()) || patch.loadedAt !== loadedAt);
     });
   }
 
   /** Whether some layer is due, and is not being fetched already. */
   hasWork(mode: FetchMode): boolean {
-    return this.layers.catalogue.layers.some(({ id }) => {
+    return this.layers.catalogue.layers.some((layer) => {
+      const { id } = layer;
       const isBusy = this.attempts[id] && !this.attempts[id].failure;
-      return !isBusy && !this.mustWait(id, mode) && this.cellsToFetch(id, 'due').length > 0;
+      return !isBusy && !this.mustWait(id, mode) && this.cellsToFetch(layer, 'due').length > 0;
     });
   }
 
   /** Never rejects: how it went for each layer is in `attempts`. */
   async fetch(job: Job): Promise<void> {
-    const learned = this.layers.learnCatalogue();
+    const learned = this.layers.learnCatalogue(job.mode === 'again');
     await learned.catch(() => {});
-    const runs = this.layers.catalogue.layers.map((layer) => {
+    // Those from files go first, since they never wait for the authority.
+    const layers = [...this.layers.catalogue.layers].sort(
+      (a, b) => Number(!a.loadedAt) - Number(!b.loadedAt),
+    );
+    const runs = layers.map((layer) => {
       const earlier = this.runs.get(layer.id) ?? Promise.resolve();
       const run = earlier.then(() => this.fetchLayer(layer, job, learned));
       this.runs.set(layer.id, run);
@@ -128,7 +138,7 @@ export class Fetcher {
     const { mode, requests } = job;
     const last = this.attempts[id];
     if (requests.stopped || this.mustWait(id, mode)) return;
-    const cells = this.cellsToFetch(id, mode === 'again' ? 'all' : 'due');
+    const cells = this.cellsToFetch(layer, mode === 'again' ? 'all' : 'due');
     if (cells.length === 0) return last && this.report(id, undefined);
 
     // A retry that nobody asked for leaves the failure on screen until it has ended.
@@ -148,7 +158,6 @@ export class Fetcher {
         );
         await this.plan.keepPatch(layer, cell, box, reply);
         if (reply.stale) error ??= new Error(ONLY_A_COPY);
-        else job.onPatch?.();
       } catch (thrown) {
         error = thrown as Error;
         // A 502 may hold for this box alone, so the next one is still worth asking for.

@@ -1,5 +1,5 @@
 import type { RegisteredArea } from '@tallmo/domain/authority/area';
-import type { NewOverlap } from '@tallmo/domain/authority/news';
+import type { NewsItem } from '@tallmo/domain/authority/news';
 import type { Cells, Patch, Patches } from '@tallmo/domain/authority/patches';
 import type { Survey } from '@tallmo/domain/authority/survey';
 import type { Replica } from '../replica';
@@ -14,7 +14,9 @@ export interface Reach {
 interface Shelved {
   reach: Reach;
   survey: Survey;
-  news: NewOverlap[];
+  news: NewsItem[];
+  /** The ids of the proposals that are no news. Absent until the plan has been checked in full. */
+  knownWork: string[];
   /** By layer id, the toggles that the user has set. */
   toggles: Record<string, boolean>;
   [patch: `patch/${string}`]: Patch;

@@ -1,10 +1,14 @@
 import { catalogue, type Catalogue } from '@tallmo/domain/authority/layer';
+import { workAtRisk } from '@tallmo/domain/authority/news';
+import { NO_SURVEY } from '@tallmo/domain/authority/survey';
 import { SWEDISH_CATALOGUE } from '@tallmo/domain/authority/swedishLayers';
 import { dequal } from 'dequal';
 import pLimit from 'p-limit';
 import { Requests, type MapDevice } from '../mapDevice';
 import { Signal } from '../signal';
 import { coalesce } from '../sync/coalesce';
+import type { PlanView, ViewChange } from '../view/planView';
+import { onWholePulls } from '../view/wholePulls';
 import type { FetchMode } from './fetcher';
 import { PlanLayers } from './planLayers';
 
@@ -58,16 +62,40 @@ export class Layers {
     return plan;
   }
 
-  /** For when a plan has been opened, or its boundaries have changed. */
+  /** Checks a plan, and fetches what it lacks whatever has failed before. */
   review(planId: string): void {
     const mode = this.device.isOffline ? undefined : 'now';
     this.of(planId).update(mode).catch(this.reportFor(planId));
   }
 
-  /** For when a plan has been closed. */
-  release = (planId: string) => this.kept.get(planId)?.unload();
+  /** Follows the open plan's boundaries and proposals. Gives a function to stop. */
+  follow(view: PlanView): () => void {
+    const { planId } = view;
+    const workIn = ({ ids }: ViewChange) =>
+      workAtRisk(
+        (ids.operation ?? []).flatMap((id) => view.get('operation', id) ?? []),
+        this.of(planId).survey ?? NO_SURVEY,
+      );
+    const stops = [
+      view.changed.listen((change) => {
+        if (workIn(change).length === 0) return;
+        for (const { ref } of this.device.replica.waiting()) this.of(planId).editedHere.add(ref.id);
+      }),
+      onWholePulls(view, (changes) => {
+        if (changes.some((change) => change.reshaped[0] ?? workIn(change)[0])) this.review(planId);
+      }),
+      () => this.kept.get(planId)?.unload(),
+    ];
+    this.review(planId);
+    return () => stops.forEach((stop) => stop());
+  }
 
-  readonly learnCatalogue = coalesce(async () => {
+  learnCatalogue(atOnce = false): Promise<void> {
+    if (atOnce) this.learnedAt = 0;
+    return this.learnIfOld();
+  }
+
+  private readonly learnIfOld = coalesce(async () => {
     const { clock, ports, openView } = this.device;
     if (Math.abs(clock.now() - this.learnedAt) < CATALOGUE_LASTS_MS) return;
     const learned = await new Requests(ports).json('/layers', catalogue);

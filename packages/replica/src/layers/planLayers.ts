@@ -1,14 +1,26 @@
 import { readAreas, type RegisteredArea } from '@tallmo/domain/authority/area';
 import { digest } from '@tallmo/domain/authority/digest';
 import type { AuthorityLayer, LayerReply } from '@tallmo/domain/authority/layer';
-import { newOverlaps, standingNews, type NewOverlap } from '@tallmo/domain/authority/news';
-import { wantedCells, type Patches } from '@tallmo/domain/authority/patches';
+import {
+  newsBetween,
+  newsOfWork,
+  standingNews,
+  workAtRisk,
+  type NewsItem,
+} from '@tallmo/domain/authority/news';
+import { lacks, wantedCells, type Patches } from '@tallmo/domain/authority/patches';
 import { protectionOf, type Protection } from '@tallmo/domain/authority/protection';
 import type { Steps } from '@tallmo/domain/authority/steps';
-import { isUpToDate, NO_SURVEY, resurvey, type Survey } from '@tallmo/domain/authority/survey';
+import {
+  acknowledged,
+  isUpToDate,
+  NO_SURVEY,
+  resurvey,
+  type Survey,
+} from '@tallmo/domain/authority/survey';
 import type { Box } from '@tallmo/domain/geo/geometry';
-import type { Stand } from '@tallmo/domain/records/stand';
 import { sumOf } from '@tallmo/domain/lists';
+import type { Stand } from '@tallmo/domain/records/stand';
 import { dequal } from 'dequal';
 import pLimit from 'p-limit';
 import { systemClock } from '../systemClock';
@@ -19,6 +31,8 @@ import { layerShelf, type Reach } from './layerShelf';
 
 const SAME_AREA_HA = 0.01;
 const SLICE_MS = 16;
+/** Layers that arrive within this time share one check. */
+const GATHER_MS = 1_500;
 
 const letScreenDraw = () => new Promise<void>((resume) => systemClock.after(0, resume));
 
@@ -40,14 +54,17 @@ export class PlanLayers {
   reach: Reach | undefined;
   /** Undefined until it has been read. It is in memory only while the plan is in use. */
   survey: Survey | undefined;
-  news: NewOverlap[] = [];
+  news: NewsItem[] = [];
   toggles: Record<string, boolean> = {};
   readonly fetcher: Fetcher;
+  /** Ids of records. A proposal that was made here has asked first, and is no news. */
+  readonly editedHere = new Set<string>();
 
   private readonly restored: Promise<void>;
   private readonly shelf;
   private readonly areasRead = new Map<string, Promise<RegisteredArea[]>>();
   private readonly inTurn = pLimit(1);
+  private knownWork: Set<string> | undefined;
   private measuredFor = '';
   private ended = false;
 
@@ -68,8 +85,15 @@ export class PlanLayers {
     return this.keep({ toggles: { ...this.toggles, [layerId]: on } });
   }
 
-  dismissNews(): Promise<void> {
-    return this.keep({ news: [] });
+  /** Marks the news as read, of one stand or of all. What is no longer registered stops warning. */
+  acknowledge(standId?: string): Promise<void> {
+    const read = this.news.filter((item) => item.standId === (standId ?? item.standId));
+    const standIds = standId ? [standId] : read.map((item) => item.standId);
+    return this.inTurn(async () => {
+      const survey = acknowledged(await this.readSurvey(), standIds);
+      const wasRead = new Set(read);
+      await this.keep({ survey, news: this.news.filter((item) => !wasRead.has(item)) });
+    });
   }
 
   /** A patch that the plan no longer reaches into is not refreshed, so it is left out. */
@@ -82,13 +106,10 @@ export class PlanLayers {
           .map(([cell, { revision }]) => ({ layerId, cell, revision })),
       );
 
-  /** The authority's areas around the plan, by id. One on the edge of two patches is in both. */
+  /** The authority's areas around the plan, by id. */
   async areasInReach(which: 'shown' | 'all'): Promise<Map<string, RegisteredArea>> {
     await this.restored;
-    const lists = await Promise.all(
-      this.patchesInReach(which).map(({ layerId, cell }) => this.areas(layerId, cell)),
-    );
-    return new Map(lists.flat().map((area) => [area.id, area]));
+    return this.areasOf(this.patchesInReach(which));
   }
 
   /** What the layers say of a stand, once any check of it that is under way has ended. */
@@ -105,7 +126,7 @@ export class PlanLayers {
   }
 
   /** Follows the plan's boundaries and then, given a mode, fetches whatever is due. */
-  update(mode?: FetchMode, onPatch?: () => void): Promise<void> {
+  update(mode?: FetchMode): Promise<void> {
     const { device, holdingsChanged } = this.layers;
     // Taken now, so that a stop during the measuring also stops the fetch.
     const { requests } = this.fetcher;
@@ -114,13 +135,19 @@ export class PlanLayers {
       // The plan may have been closed and opened again during a slow fetch.
       const check = () => this.check(device.viewIfOpen(this.planId) ?? view);
       // The last check meets any fault of the earlier ones again, and reports it.
-      const onLayer = () => void check().catch(() => {});
-      onLayer();
+      const checkMeanwhile = () => {
+        cancelCheck = undefined;
+        check().catch(() => {});
+      };
+      let cancelCheck: (() => void) | undefined;
+      const onLayer = () => void (cancelCheck ??= device.after(GATHER_MS, checkMeanwhile));
+      checkMeanwhile();
       await this.measure(view);
       if (reach !== this.reach) holdingsChanged.send(this.planId);
-      if (mode) await this.fetcher.fetch({ mode, requests, onPatch, onLayer });
-      await check();
+      if (mode) await this.fetcher.fetch({ mode, requests, onLayer });
+      cancelCheck?.();
       if (patches !== this.patches) holdingsChanged.send(this.planId);
+      await check();
     });
   }
 
@@ -139,15 +166,24 @@ export class PlanLayers {
   }
 
   async keepPatch(layer: AuthorityLayer, cell: string, box: Box, reply: LayerReply) {
-    const { features, fetchedAt, stale, abroad } = reply;
+    const { features, fetchedAt, stale, abroad, covers } = reply;
     const earlier = this.patches[layer.id]?.[cell];
     if (stale && earlier && earlier.fetchedAt >= fetchedAt) return;
 
     const areas = await inSlices(readAreas(layer, features));
     const ids = areas.map(({ id }) => id);
-    const revision = digest(ids.sort().join());
+    const revision = digest(ids.sort().join() + JSON.stringify(covers ?? ''));
     const confirmedAt = stale ? 0 : this.layers.device.clock.now();
-    const patch = { box, fetchedAt, confirmedAt, revision, areaCount: areas.length, abroad };
+    const patch = {
+      box,
+      fetchedAt,
+      confirmedAt,
+      revision,
+      areaCount: areas.length,
+      abroad,
+      covers,
+      loadedAt: layer.loadedAt,
+    };
     const place = `${layer.id}/${cell}` as const;
     const isSame = earlier?.revision === revision;
     await this.shelf.putPatch(place, patch, isSame ? [] : areas);
@@ -175,24 +211,34 @@ export class PlanLayers {
     this.layers.changed.send();
   }
 
-  private keep(values: Partial<Pick<PlanLayers, 'reach' | 'news' | 'toggles'>>): Promise<void> {
+  private keep(
+    values: Partial<Pick<PlanLayers, 'reach' | 'survey' | 'news' | 'toggles'>>,
+  ): Promise<void> {
     this.show(values);
     return this.shelf.put(values);
   }
 
   private async restore() {
     const { shelf } = this;
-    const [toggles = {}, patches, reach, news = []] = await Promise.all([
+    const [toggles = {}, patches, reach, news = [], knownWork] = await Promise.all([
       shelf.get('toggles'),
       shelf.patches(),
       shelf.get('reach'),
       shelf.get('news'),
+      shelf.get('knownWork'),
     ]);
+    this.knownWork = knownWork && new Set(knownWork);
     this.show({ toggles, patches, reach, news });
   }
 
   private withStands(work: (view: PlanView) => Promise<void>): Promise<void> {
     return this.layers.device.withView(this.planId, work).finally(() => this.unload());
+  }
+
+  /** By id, since an area on the edge of two patches is in both. */
+  private async areasOf(places: { layerId: string; cell: string }[]) {
+    const lists = await Promise.all(places.map(({ layerId, cell }) => this.areas(layerId, cell)));
+    return new Map(lists.flat().map((area) => [area.id, area]));
   }
 
   private async areas(layerId: string, cell: string): Promise<RegisteredArea[]> {
@@ -215,32 +261,74 @@ export class PlanLayers {
     if (!dequal(reach, this.reach)) await this.keep({ reach });
   }
 
-  /** Brings the overlaps in line with the plan's boundaries and the stored layers. */
+  private async readSurvey(): Promise<Survey> {
+    await this.restored;
+    const survey = this.survey ?? (await this.shelf.get('survey')) ?? NO_SURVEY;
+    if (!this.survey) this.show({ survey });
+    return survey;
+  }
+
+  /** The first full check of a plan is how the user finds it. What differs from that is news. */
+  private async settle(survey: Survey, view: PlanView): Promise<void> {
+    if (this.knownWork || this.layers.device.plans.get(this.planId)?.records !== 'here') return;
+    const [layers, cells] = [
+      Object.values(survey.patches),
+      Object.entries(this.reach?.cells ?? {}),
+    ];
+    const counts = [this.reach?.standCount, Object.keys(survey.findings).length];
+    const isFull =
+      layers.length > 0 &&
+      counts.every((count) => count === view.list('stand').length) &&
+      layers.every((held) => cells.every(([cell, box]) => !lacks(held[cell], box)));
+    if (!isFull) return;
+    const knownWork = workAtRisk(view.list('operation'), survey).map(({ id }) => id);
+    this.knownWork = new Set(knownWork);
+    // A full disk must not stop the check.
+    await this.shelf.put({ knownWork }).catch(() => {});
+  }
+
+  /** Brings the overlaps and the news in line with the plan and the stored layers. */
   private readonly check = (view: PlanView) =>
     this.inTurn(async () => {
-      await this.restored;
-      const before = this.survey ?? (await this.shelf.get('survey')) ?? NO_SURVEY;
-      if (!this.survey) this.show({ survey: before });
-
-      const patches: Patches = {};
-      for (const { id, warns } of this.layers.catalogue.layers) {
-        if (warns) patches[id] = this.patches[id] ?? {};
+      const before = await this.readSurvey();
+      await this.settle(before, view);
+      const { knownWork, editedHere } = this;
+      const layers = this.layers.catalogue.layers.filter(({ warns }) => warns);
+      const patches = Object.fromEntries(layers.map(({ id }) => [id, this.patches[id] ?? {}]));
+      let survey = before;
+      if (!isUpToDate(before, view, patches)) {
+        const areas = await this.areasOf(
+          Object.entries(patches).flatMap(([layerId, held]) =>
+            Object.keys(held).map((cell) => ({ layerId, cell })),
+          ),
+        );
+        survey = await inSlices(resurvey(before, view, { layers, patches, areas }));
       }
-      if (isUpToDate(before, view, patches)) return;
+      const work = workAtRisk(view.list('operation'), survey);
+      const newWork = work.filter(({ id }) => knownWork && !knownWork.has(id));
+      if (survey === before && newWork.length === 0) return;
 
-      const areas: Record<string, Record<string, RegisteredArea[]>> = {};
-      for (const [id, cells] of Object.entries(patches)) {
-        for (const cell of Object.keys(cells))
-          (areas[id] ??= {})[cell] = await this.areas(id, cell);
-      }
-      const survey = await inSlices(resurvey(before, view, patches, areas));
-      const fresh = newOverlaps(before, survey, view);
+      for (const { id } of newWork) knownWork?.add(id);
+      const ofWork = newsOfWork(
+        newWork.filter(({ id }) => !editedHere.has(id)),
+        survey,
+        view,
+      );
+      const ofGround = newsBetween(before, survey, view, !!knownWork);
       // Comparing, drawing and storing a survey each take a good part of a frame's time.
       await letScreenDraw();
       // Shown before it is stored: a full disk must not hide a warning.
-      this.show({ survey, news: standingNews([...this.news, ...fresh], survey) });
-      if (fresh.length > 0) this.layers.newsCame.send(this.planId);
+      this.show({
+        survey,
+        news: standingNews([...ofWork, ...this.news, ...ofGround], survey, work),
+      });
+      if (ofWork[0] ?? ofGround[0]) this.layers.newsCame.send(this.planId);
       await letScreenDraw();
-      await this.shelf.put({ survey, news: this.news });
+      await this.shelf.put({
+        news: this.news,
+        ...(survey !== before && { survey }),
+        ...(knownWork && { knownWork: [...knownWork] }),
+      });
+      await this.settle(survey, view);
     });
 }

@@ -7,15 +7,24 @@ import {
 import type { TileCover } from '@tallmo/domain/maps/tileCover';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { sumOf } from '@tallmo/domain/lists';
+import type { LayerState } from '../layers/fetcher';
+import { NO_CONNECTION } from '../mapDevice';
 import type { PlanEntry } from '../view/planList';
-import { PART_NAMES, type PartName, type PartStatuses } from './parts';
 
 export interface StoredBasemap extends BasemapExtract {
   /** The share of its tiles that are here, from 0 to 1. */
   progress: number;
   bytes: number;
   done: boolean;
+  /** When to ask again for the tiles that the source did not give. Null if it gave them all. */
+  recheckAt?: number | null;
 }
+
+export const isRecheckDue = ({ recheckAt = 0 }: StoredBasemap, now: number) =>
+  recheckAt !== null && recheckAt <= now;
+
+export const storedBytes = (basemaps: readonly StoredBasemap[]) =>
+  sumOf(basemaps, ({ bytes }) => bytes);
 
 /** A plan that the user wants on this device, and how far its maps have come. */
 export interface OfflineArea {
@@ -23,7 +32,11 @@ export interface OfflineArea {
   planId: string;
   cover: TileCover;
   basemaps: StoredBasemap[];
+  /** While the area grows: what it was before, which a cancel goes back to. */
+  earlier?: Pick<OfflineArea, 'cover' | 'basemaps'>;
   paused: boolean;
+  /** The numbers of the stands that are left out, for a corner far from the rest. */
+  strays?: string[];
   standsOutside: number;
   /** The `footprintOf` the plan when those were counted. */
   footprint: string;
@@ -63,7 +76,25 @@ export const mapProgress = (basemaps: readonly StoredBasemap[]): Progress => ({
   totalBytes: totalEstimate(basemaps),
 });
 
-export type Running = Progress & { part: PartName | 'maps' };
+/** Of something besides maps that a plan needs without coverage. */
+export interface PartStatus {
+  ready: boolean;
+  /** About how much is left to fetch. */
+  missingBytes: number;
+  /** What its files take. Whatever lies on the plan's shelf is counted with the records. */
+  storedBytes: number;
+}
+
+const PART_NAMES = ['authority', 'photos'] as const;
+type PartName = (typeof PART_NAMES)[number];
+export type PartStatuses = Record<PartName, PartStatus>;
+
+export const sumOfParts = (
+  statuses: PartStatuses | undefined,
+  of: 'missingBytes' | 'storedBytes',
+) => sumOf(Object.values(statuses ?? {}), (status) => status[of]);
+
+export type Running = Progress & { part: 'maps' | 'photos' };
 export type Missing = 'stands' | BasemapId | PartName;
 
 /** All that is known of a plan's download. */
@@ -78,6 +109,8 @@ export interface Download {
 export type OfflineState =
   | { kind: 'unknown' | 'none' | 'queued' | 'ready' }
   | ({ kind: 'downloading' } & Running)
+  /** All is here but the authority's layers, which are on their way. */
+  | { kind: 'awaitingLayers'; isSlow: boolean }
   | ({ kind: 'paused' } & Progress)
   /** `outgrown`: the plan or the server's basemaps have outgrown the area, so it needs a new quote. */
   | { kind: 'stuck' | 'outgrown'; missing: Missing[]; standsOutside: number; reason?: string };
@@ -85,6 +118,7 @@ export type OfflineState =
 export function stateOf(
   plan: PlanEntry,
   { area, parts, running, trouble }: Download,
+  lackingLayers: LayerState[],
   served: readonly Basemap[] = [],
 ): OfflineState {
   if (!area) return { kind: 'none' };
@@ -100,11 +134,19 @@ export function stateOf(
     ...[...unfinished, ...unquoted].map(({ id }) => id),
     ...PART_NAMES.filter((name) => parts && !parts[name].ready),
   ];
-  const lack = { missing, standsOutside, reason: trouble?.message };
+  const layersFailure =
+    lackingLayers[0]?.gap === 'offline'
+      ? NO_CONNECTION
+      : lackingLayers.find(({ failure }) => failure)?.failure;
+  const lack = { missing, standsOutside, reason: trouble?.message ?? layersFailure };
   // A part that keeps failing, or is being tried again, must not stand in the way of new maps.
   const mapsAtRest = trouble || unfinished.length === 0;
   if (unquoted.length + standsOutside > 0 && mapsAtRest) return { kind: 'outgrown', ...lack };
   if (running) return { kind: 'downloading', ...running };
+  if (missing.join() === 'authority') {
+    const isSlow = lackingLayers.some(({ gap }) => gap === 'slow');
+    return layersFailure ? { kind: 'stuck', ...lack } : { kind: 'awaitingLayers', isSlow };
+  }
   if (missing.length > 0) return trouble ? { kind: 'stuck', ...lack } : { kind: 'queued' };
   return { kind: parts ? 'ready' : 'unknown' };
 }

@@ -1,12 +1,15 @@
-import { basemapList, MAX_TILE_ZOOM, type Basemap } from '@tallmo/domain/maps/basemaps';
+import { basemapList, type Basemap, type BasemapId, type Tile } from '@tallmo/domain/maps/basemaps';
 import {
   countOutside,
   fitExtracts,
+  isOversized,
   offlineCover,
   storableBasemaps,
+  withoutStrays,
 } from '@tallmo/domain/maps/offlineArea';
 import { dequal } from 'dequal';
 import { ReplicaError } from '../errors';
+import type { Layers } from '../layers/layers';
 import { isUnreachable, LONGEST_RETRY_MS, Requests, type MapDevice } from '../mapDevice';
 import { Signal } from '../signal';
 import { retryDelayMs } from '../sync/backoff';
@@ -14,17 +17,22 @@ import { coalesce } from '../sync/coalesce';
 import type { PlanEntry } from '../view/planList';
 import {
   footprintOf,
+  isRecheckDue,
   matchesList,
   stateOf,
+  storedBytes,
   tilePath,
   type Download,
   type OfflineArea,
+  type PartStatuses,
 } from './area';
+import type { AreaPhotos } from './areaPhotos';
 import { fetchArea } from './fetchArea';
-import type { Parts, PartStatuses } from './parts';
-import { isFull, meanTileBytes, RESERVE_BYTES, storageFull } from './tiles';
+import { isFull, keepOnly, RESERVE_BYTES, storageFull, weigh } from './tiles';
 
 const NO_DOWNLOAD: Download = {};
+// A patch's size is not known until it is here. This is that of some twenty areas.
+const USUAL_PATCH_BYTES = 30_000;
 
 /** Keeps the account's offline areas whole, and goes on with downloads that were cut short. */
 export class OfflineAreas {
@@ -44,7 +52,8 @@ export class OfflineAreas {
 
   constructor(
     private readonly device: MapDevice,
-    private readonly parts: Parts,
+    private readonly layers: Layers,
+    private readonly photos: AreaPhotos,
   ) {
     this.areaShelf = device.replica.shelf<OfflineArea>('offlineAreas');
     this.basemapShelf = device.replica.shelf<Basemap[]>('map');
@@ -65,68 +74,114 @@ export class OfflineAreas {
       this.askUntilAnswered();
       void this.advance();
     });
-    for (const part of Object.values(this.parts)) {
-      part.changed.listen((planId) => void (this.unchecked.add(planId), this.advance()));
+    this.layers.changed.listen(() => this.downloads.size > 0 && this.changed.send());
+    for (const partChanged of [this.layers.holdingsChanged, this.photos.changed]) {
+      partChanged.listen(
+        (planId) => this.of(planId).area && (this.unchecked.add(planId), this.recheckParts()),
+      );
     }
     if (device.replica.status().outcome === 'synced') this.askUntilAnswered();
     void this.advance();
   }
 
   of = (planId: string) => this.downloads.get(planId) ?? NO_DOWNLOAD;
-  stateOf = (plan: PlanEntry) => stateOf(plan, this.of(plan.id), this.basemaps);
 
+  stateOf(plan: PlanEntry) {
+    const download = this.of(plan.id);
+    const layers =
+      download.parts?.authority.ready === false ? this.layers.of(plan.id).fetcher.states() : [];
+    return stateOf(
+      plan,
+      download,
+      layers.filter(({ gap }) => gap),
+      this.basemaps,
+    );
+  }
+
+  /** Reads only what is on the device. */
   async checkParts(planId: string): Promise<PartStatuses> {
-    const { authority, photos } = this.parts;
+    const plan = this.layers.of(planId);
+    await plan.measureIfChanged();
+    const photos = await this.photos.status(planId);
+    const lacking = this.layers.catalogue.layers.flatMap((layer) =>
+      plan.fetcher.cellsToFetch(layer, 'missing'),
+    );
+    const missingBytes = lacking.length * USUAL_PATCH_BYTES;
     const parts = {
-      authority: await authority.status(planId),
-      photos: await photos.status(planId),
+      authority: { ready: missingBytes === 0, missingBytes, storedBytes: 0 },
+      photos,
     };
     if (!dequal(parts, this.of(planId).parts)) this.show(planId, { parts });
     return parts;
   }
 
+  /** Whether a basemap's source fails just now. A map does not tell why its ground is blank. */
+  async isFailing(id: BasemapId, { z, x, y }: Tile): Promise<boolean> {
+    return (
+      (await new Requests(this.device.ports).bytes(`/tiles/${id}/${z}/${x}/${y}`)).status >= 500
+    );
+  }
+
   /** What a download would hold. The stands say where the area lies, so they are fetched first. */
-  async quote(planId: string): Promise<{ area: OfflineArea; room: number }> {
+  async quote(planId: string): Promise<{ area: OfflineArea; room: number; failing: BasemapId[] }> {
     const { ports, replica } = this.device;
     const requests = new Requests(ports);
     const basemaps = storableBasemaps(await this.learnBasemaps());
     const plan = await this.withRecords(planId);
-    const boxes = (await this.standsOf(planId)).map(({ box }) => box);
-    const cover = offlineCover(boxes, basemaps);
-    const weighed = await Promise.all(
-      basemaps.map(async (map) => ({
-        ...map,
-        tileBytes: await meanTileBytes(requests, map, cover),
-      })),
+    const { sound, strays } = withoutStrays(await this.standsOf(planId));
+    const cover = offlineCover(
+      sound.map(({ box }) => box),
+      basemaps,
     );
+    const weighed = await Promise.all(basemaps.map((map) => weigh(requests, map, cover)));
     await this.checkParts(planId);
-    const unfetched = { progress: 0, bytes: 0, done: false };
+    const extracts = fitExtracts(
+      cover,
+      weighed.map(({ basemap }) => basemap),
+    );
     return {
       room: Math.max(0, (await ports.files.freeBytes()) - RESERVE_BYTES),
+      failing: weighed.flatMap(({ basemap, fails }) => (fails ? basemap.id : [])),
       area: {
         userId: replica.userId,
         planId,
         cover,
-        basemaps: fitExtracts(cover, weighed).map((map) => ({ ...map, ...unfetched })),
+        basemaps: extracts.map((map) => ({ ...map, progress: 0, bytes: 0, done: false })),
         paused: false,
+        strays,
         standsOutside: 0,
         footprint: footprintOf(plan),
       },
     };
   }
 
-  /** Of an earlier area, the tiles that the new one has use for stay. */
-  async download(area: OfflineArea): Promise<void> {
-    const earlier = this.of(area.planId).area?.basemaps ?? [];
-    await this.pause(area.planId);
-    await this.save({ ...area, paused: true });
-    for (const { id, attribution } of earlier) {
-      const kept = area.basemaps.find((map) => map.id === id && map.attribution === attribution);
-      for (let zoom = MAX_TILE_ZOOM; zoom > (kept?.topZoom ?? -1); zoom--) {
-        await this.device.ports.files.remove(tilePath(area, id, zoom));
-      }
+  /** Starts on a quoted area. What is stored of an earlier one stays until this one is whole. */
+  async download(quoted: OfflineArea): Promise<void> {
+    const { planId } = quoted;
+    await this.pause(planId);
+    const last = this.of(planId).area;
+    let area: OfflineArea = { ...quoted, paused: true };
+    if (last) {
+      // Tiles of another source, or of one that may no longer be copied, can't stay.
+      const hasSameSource = ({ id, attribution }: Basemap) =>
+        [quoted, last].every(({ basemaps }) =>
+          basemaps.some((map) => map.id === id && map.attribution === attribution),
+        );
+      const { cover, basemaps } = last.earlier ?? last;
+      const earlier = { cover, basemaps: basemaps.filter((map) => map.done && hasSameSource(map)) };
+      const reused = { cover: quoted.cover, basemaps: quoted.basemaps.filter(hasSameSource) };
+      const stored = await keepOnly(this.device.ports.files, last, [earlier, reused]);
+      area = {
+        ...area,
+        earlier: earlier.basemaps[0] && earlier,
+        basemaps: quoted.basemaps.map((map) => {
+          const bytes = stored[map.id] ?? 0;
+          return { ...map, bytes, progress: bytes / Math.max(bytes + 1, map.estimatedBytes) };
+        }),
+      };
     }
-    await this.resume(area.planId);
+    await this.save(area);
+    await this.resume(planId);
   }
 
   async pause(planId: string): Promise<void> {
@@ -138,21 +193,25 @@ export class OfflineAreas {
   async resume(planId: string): Promise<void> {
     this.forgive(planId);
     await this.change(planId, { paused: false });
+    // The layers come by themselves, so that a slow authority holds up no map.
+    if (this.device.plans.get(planId)?.records === 'here') this.layers.review(planId);
     void this.advance();
   }
 
-  /** Removes the files that the download has stored. The plan's records stay. */
+  /** Removes the maps that this download has added. The records and any earlier maps stay. */
   async cancel(planId: string): Promise<void> {
-    // Should the app be killed halfway, the area must not pass for whole. A full disk can refuse
-    // these notes, and is all the more reason to go on.
+    // A full disk can refuse the note of the pause, and is all the more reason to go on.
     await Promise.allSettled([this.pause(planId)]);
-    await Promise.allSettled([this.change(planId, { basemaps: [] })]);
-    await this.erase(planId);
+    const { area } = this.of(planId);
+    if (!area?.earlier) return this.erase(planId);
+    await this.shrink(area, area.earlier);
+    await this.resume(planId);
   }
 
   /** Frees all the space that a plan takes, but for its unsent work. */
   async remove(planId: string): Promise<void> {
-    await this.cancel(planId);
+    await Promise.allSettled([this.pause(planId)]);
+    await this.erase(planId);
     await this.device.replica.removeDownload(planId);
   }
 
@@ -180,33 +239,64 @@ export class OfflineAreas {
     const plan = this.device.plans.get(planId);
     if (!plan) return this.erase(planId);
     const isHere = plan.records === 'here';
-    const reshaped = this.of(planId).area?.footprint !== footprintOf(plan);
+    const { footprint, strays } = this.of(planId).area ?? {};
+    const reshaped = footprint !== footprintOf(plan) || !strays;
     if (isHere && reshaped) await this.countStandsOutside(plan);
-    const known = this.unchecked.delete(planId) || reshaped ? undefined : this.of(planId).parts;
+    const known = reshaped ? undefined : this.of(planId).parts;
     const parts = isHere && (known ?? (await this.checkParts(planId)));
 
     const { area } = this.of(planId);
     if (!area || area.paused) return;
-    const partsReady = parts && Object.values(parts).every(({ ready }) => ready);
-    if (partsReady && area.basemaps.every(({ done }) => done)) return this.forgive(planId);
+    const { clock, ports, replica } = this.device;
+    const isOnline = replica.status().outcome === 'synced';
+    const hasTilesToFetch = area.basemaps.some(
+      (map) => !map.done || (isOnline && isRecheckDue(map, clock.now())),
+    );
+    if (parts && parts.photos.ready && !hasTilesToFetch) return this.forgive(planId);
     if (this.setbacks.get(planId)?.isDue === false) return;
 
     await this.withRecords(planId);
-    await fetchArea({
-      area,
-      requests,
-      files: this.device.ports.files,
-      parts: this.parts,
-      checkParts: () => this.checkParts(planId),
-      onProgress: (running) => this.show(planId, { running }),
-      onStored: (basemaps) => {
-        // A link that carried something is weak, not gone.
-        if (!dequal(basemaps, area.basemaps)) this.setbacks.delete(planId);
-        return this.change(planId, { basemaps });
-      },
-    }).finally(() => this.show(planId, { running: undefined }));
+    try {
+      await fetchArea({
+        area,
+        requests,
+        clock,
+        files: ports.files,
+        spots: withoutStrays(await this.standsOf(planId)).sound.map((stand) => stand.labelPoint),
+        photos: this.photos,
+        onProgress: (running) => this.show(planId, { running }),
+        onStored: (basemaps) => {
+          // A link that carried something is weak, not gone.
+          if (storedBytes(basemaps) > storedBytes(area.basemaps)) this.setbacks.delete(planId);
+          const hasGrown = area.earlier && basemaps.every(({ done }) => done);
+          return hasGrown
+            ? this.shrink(area, { cover: area.cover, basemaps })
+            : this.change(planId, { basemaps });
+        },
+      });
+    } finally {
+      await this.checkParts(planId).finally(() => this.show(planId, { running: undefined }));
+    }
     this.forgive(planId);
   }
+
+  /** Makes the area hold just these maps. The note comes first, so a kill leaves none with holes. */
+  private async shrink(area: OfflineArea, kept: Pick<OfflineArea, 'cover' | 'basemaps'>) {
+    await Promise.allSettled([this.change(area.planId, { ...kept, earlier: undefined })]);
+    const stored = await keepOnly(this.device.ports.files, area, [kept]);
+    const basemaps = kept.basemaps.map((map) => ({ ...map, bytes: stored[map.id] ?? 0 }));
+    await this.change(area.planId, { basemaps, footprint: '' });
+  }
+
+  /** A failed check is made again at the next occasion. */
+  private readonly recheckParts = coalesce(async () => {
+    for (const planId of this.unchecked) {
+      this.unchecked.delete(planId);
+      if (this.device.plans.get(planId)?.records === 'here')
+        await this.checkParts(planId).catch(() => {});
+    }
+    void this.advance();
+  });
 
   private noteTrouble(planId: string, trouble: Error): void {
     const setback = { failures: (this.setbacks.get(planId)?.failures ?? 0) + 1, isDue: false };
@@ -255,17 +345,28 @@ export class OfflineAreas {
   private async countStandsOutside(plan: PlanEntry): Promise<void> {
     const stands = await this.standsOf(plan.id);
     const { area } = this.of(plan.id);
-    const boxes = stands.map(({ box }) => box);
+    const { sound, strays } = withoutStrays(stands);
+    const boxes = sound.map(({ box }) => box);
+    // An area that was laid out round a stray corner has no stand's maps in their true detail.
+    const isSpoilt =
+      area?.basemaps.some((map) => map.topZoom < map.maxZoom) && isOversized(area.cover, boxes);
     await this.change(plan.id, {
-      standsOutside: area?.basemaps[0] ? countOutside(area.cover, boxes) : 0,
+      strays,
+      standsOutside: isSpoilt
+        ? boxes.length
+        : area?.basemaps[0]
+          ? countOutside(area.cover, boxes)
+          : 0,
       footprint: matchesList(stands, plan) ? footprintOf(plan) : '',
     });
   }
 
   private async erase(planId: string): Promise<void> {
     const { ports, replica } = this.device;
+    // Should the app be killed halfway, the area must not pass for whole.
+    await Promise.allSettled([this.change(planId, { basemaps: [], earlier: undefined })]);
     await ports.files.remove(tilePath({ userId: replica.userId, planId }));
-    for (const part of Object.values(this.parts)) await part.remove?.(planId);
+    await this.photos.remove(planId);
     await this.areaShelf.remove(planId);
     this.setbacks.delete(planId);
     this.downloads.delete(planId);

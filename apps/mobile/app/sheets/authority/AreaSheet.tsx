@@ -79,6 +79,7 @@ export function AreaSheet({ route, navigation }: ScreenProps<'AuthorityArea'>) {
 /** What the authority says of one area, and what that kind of area means for the owner. */
 function AreaFacts({ area, layer }: { area: RegisteredArea; layer: AuthorityLayer }) {
   const { name, kind, date, caseNumber, description, link } = area.facts;
+  const hectares = sizeHa(area);
   const openLink = useAction((address: string) => Linking.openURL(address));
   return (
     <>
@@ -88,9 +89,11 @@ function AreaFacts({ area, layer }: { area: RegisteredArea; layer: AuthorityLaye
           label={name ?? kind ?? layer.singular}
           detail={name && kind}
         />
-        <Row label="Area" value={formatArea(sizeHa(area))} />
-        <Row label={layer.dateLabel} value={date ? formatDate(date) : UNKNOWN} />
-        <Row label="Case number" value={caseNumber ?? UNKNOWN} />
+        {hectares !== null && <Row label="Area" value={formatArea(hectares)} />}
+        {layer.fields.date && (
+          <Row label={layer.dateLabel} value={date ? formatDate(date) : UNKNOWN} />
+        )}
+        {layer.fields.caseNumber && <Row label="Case number" value={caseNumber ?? UNKNOWN} />}
         {description.length > 0 && (
           <CardLine>
             <Text tone="muted">{description.join('\n')}</Text>

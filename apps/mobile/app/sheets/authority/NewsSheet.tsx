@@ -1,7 +1,7 @@
 import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import { useNavigation } from '@react-navigation/native';
-import type { NewOverlap } from '@tallmo/domain/authority/news';
-import { overlapWords } from '@tallmo/domain/authority/protection';
+import type { NewsItem } from '@tallmo/domain/authority/news';
+import { overlapWords, withdrawalWords } from '@tallmo/domain/authority/protection';
 import { OPERATION_LABELS } from '@tallmo/domain/records/operation';
 import { sortByNumber } from '@tallmo/domain/standOrder';
 import { useMemo } from 'react';
@@ -15,25 +15,27 @@ import { EmptyState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
+import { WITHDRAWAL_MEANING } from '@/helpers/authorityWords';
 import { planLayers, useFromLayers, useProtection } from '@/stores/authority';
 import { standName, useRecord, useStandRecords } from '@/stores/plan';
 
-/** The stands that a layer has come to cover since they were last checked. */
+/** The stands where the layers, or the work that is proposed in them, have changed. */
 export function NewsSheet({ navigation }: ScreenProps<'AuthorityNews'>) {
   const news = useFromLayers((open) => open.news);
   const sorted = useMemo(() => sortByNumber(news ?? []), [news]);
   const dismiss = useAction(async () => {
     navigation.goBack();
-    await planLayers().dismissNews();
+    await planLayers().acknowledge();
   });
   return (
     <Sheet
-      title="Newly affected"
+      title="Stands to look over"
       scroll={false}
       toolbar={
         <Text tone="muted">
-          These stands meet a registered area that they did not meet before. Look over any work that
-          is planned in them.
+          {sorted.some(({ kind }) => kind === 'withdrawn')
+            ? `${WITHDRAWAL_MEANING} It warns until you mark this as read.`
+            : 'These stands, or the work proposed in them, newly meet a registered area. Look over any work that is planned in them.'}
         </Text>
       }
       footer={<Button label="Mark as read" onPress={dismiss.run} />}
@@ -49,10 +51,11 @@ export function NewsSheet({ navigation }: ScreenProps<'AuthorityNews'>) {
   );
 }
 
-function NewsCard({ standId, layerId }: NewOverlap) {
+function NewsCard({ standId, layerId, kind }: NewsItem) {
   const navigation = useNavigation();
   const stand = useRecord('stand', standId);
-  const overlap = useProtection(stand)?.overlaps.find(({ layer }) => layer.id === layerId);
+  const found = useProtection(stand)?.[kind === 'withdrawn' ? kind : 'overlaps'];
+  const overlap = found?.find(({ layer }) => layer.id === layerId);
   const proposed = useStandRecords('operation', standId)
     .filter(({ status }) => status === 'proposed')
     .map(({ type }) => OPERATION_LABELS[type].toLowerCase());
@@ -62,7 +65,7 @@ function NewsCard({ standId, layerId }: NewOverlap) {
       <Row
         leading={<HatchSwatch pattern={overlap.layer.pattern} />}
         label={`Stand ${standName(stand)}`}
-        detail={overlapWords(overlap)}
+        detail={'since' in overlap ? withdrawalWords(overlap) : overlapWords(overlap)}
         onPress={() => navigation.navigate('Stand', { standId })}
       >
         {proposed.length > 0 && (

@@ -1,19 +1,26 @@
 import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
-import { overlapWords } from '@tallmo/domain/authority/protection';
+import { overlapWords, withdrawalWords } from '@tallmo/domain/authority/protection';
 import { CheckAgain, Footnote } from '@/components/authority/AuthorityToggles';
 import { HatchSwatch } from '@/components/authority/HatchSwatch';
 import { OwnStandButton } from '@/components/boundary/OwnStandButton';
 import { Button } from '@/components/kit/Button';
 import { Card, CardLine } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
+import { Notice } from '@/components/kit/Notice';
 import { Row } from '@/components/kit/Row';
 import { EmptyState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { showStand } from '@/components/map/showOnMap';
-import { attributions, overlapDetail, whyUnchecked } from '@/helpers/authorityWords';
+import {
+  attributions,
+  layerNames,
+  overlapDetail,
+  whyUnchecked,
+  WITHDRAWAL_MEANING,
+} from '@/helpers/authorityWords';
 import { formatDate } from '@/helpers/format';
 import { planLayers, useCatalogue, useLayerStates, useProtection } from '@/stores/authority';
 import { standName, useRecord } from '@/stores/plan';
@@ -30,6 +37,7 @@ export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtect
     for (const { layer } of protection?.overlaps ?? []) await planLayers().toggle(layer.id, true);
     if (stand) showStand(stand);
   });
+  const acknowledge = useAction(() => planLayers().acknowledge(route.params.standId));
 
   if (!stand || !protection) {
     return (
@@ -38,28 +46,44 @@ export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtect
       </Sheet>
     );
   }
-  const { overlaps, unchecked, clear, clearAsOf } = protection;
+  const { overlaps, withdrawn, unchecked, clear, clearAsOf } = protection;
   return (
     <Sheet
       title={TITLE}
       subtitle={`Stand ${standName(stand)}`}
       footer={<Button kind="secondary" icon={faMap} label="Show on map" onPress={showOnMap.run} />}
     >
-      {overlaps.map((overlap) => (
-        <Card key={overlap.layer.id} rows>
-          <Row
-            leading={<HatchSwatch pattern={overlap.layer.pattern} />}
-            tone="danger"
-            label={overlapWords(overlap)}
-            detail={overlapDetail(overlap, stand.areaHa)}
-            onPress={() => navigation.navigate('AuthorityArea', { areaIds: overlap.areaIds })}
-          />
+      {overlaps[0] && (
+        <Card rows>
+          {overlaps.map((overlap) => (
+            <Row
+              key={overlap.layer.id}
+              leading={<HatchSwatch pattern={overlap.layer.pattern} />}
+              tone="danger"
+              label={overlapWords(overlap)}
+              detail={overlapDetail(overlap, stand.areaHa)}
+              onPress={() => navigation.navigate('AuthorityArea', { areaIds: overlap.areaIds })}
+            />
+          ))}
           <CardLine>
-            <Text>{overlap.layer.meaning}</Text>
+            <Text>
+              {overlaps[1]
+                ? 'Open each of them to see what it means for work here.'
+                : overlaps[0].layer.meaning}
+            </Text>
           </CardLine>
         </Card>
-      ))}
+      )}
       <OwnStandButton stand={stand} overlaps={overlaps} />
+      {withdrawn[0] && (
+        <Notice
+          tone="danger"
+          title={withdrawn.map(withdrawalWords).join('\n')}
+          detail={WITHDRAWAL_MEANING}
+        >
+          <Button kind="secondary" label="Acknowledge" onPress={acknowledge.run} />
+        </Notice>
+      )}
       {unchecked.length > 0 && (
         <Card rows title="Not checked">
           {unchecked.map((item) => (
@@ -74,9 +98,9 @@ export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtect
       )}
       {clear.length > 0 && (
         <Card rows title={`Nothing registered in these layers as of ${formatDate(clearAsOf)}`}>
-          {clear.map(({ id, name, pattern }) => (
-            <Row key={id} leading={<HatchSwatch pattern={pattern} />} label={name} />
-          ))}
+          <CardLine>
+            <Text>{layerNames(clear)}</Text>
+          </CardLine>
         </Card>
       )}
       <Card rows>

@@ -56,24 +56,29 @@ function PlanArea({ plan }: { plan: PlanEntry }) {
     <Sheet
       title={TITLE}
       subtitle={plan.name}
-      footer={next && <Controls planId={plan.id} {...next} />}
+      footer={next && area && <Controls area={area} {...next} />}
     >
       <Card rows>
         <OfflineStatusRow plan={plan} />
       </Card>
       {area && <AreaContents plan={plan} area={area} />}
-      {(kind === 'ready' || kind === 'stuck') && <RemoveDownload plan={plan} />}
+      {(kind === 'stuck' || (area && !lacksMaps(area))) && <RemoveDownload plan={plan} />}
     </Sheet>
   );
 }
 
-function Controls({ planId, label, act }: { planId: string } & typeof PAUSE) {
+const lacksMaps = ({ basemaps }: OfflineArea) => basemaps.some(({ done }) => !done);
+
+function Controls({ area, label, act }: { area: OfflineArea } & typeof PAUSE) {
+  const { planId, earlier } = area;
   const navigation = useNavigation();
   const step = useAction(() => maps().offline[act](planId));
   const cancel = useAction(async () => {
     const confirmed = await confirm({
       title: 'Cancel the download?',
-      message: 'The maps stored for this plan are removed. Its stands and your changes stay.',
+      message: earlier
+        ? 'The maps that it has added are removed. Those that were here before stay.'
+        : 'The maps stored for this plan are removed. Its stands and your changes stay.',
       confirmLabel: 'Cancel download',
       cancelLabel: 'Keep it',
       destructive: true,
@@ -84,7 +89,7 @@ function Controls({ planId, label, act }: { planId: string } & typeof PAUSE) {
   });
   return (
     <Stack row>
-      <Button grow kind="secondary" label="Cancel" onPress={cancel.run} />
+      {lacksMaps(area) && <Button grow kind="secondary" label="Cancel" onPress={cancel.run} />}
       <Button grow label={label} busy={step.busy} onPress={step.run} />
     </Stack>
   );
@@ -134,6 +139,14 @@ function QuoteSheet({ plan }: { plan: PlanEntry }) {
           detail={`It has room for ${formatBytes(quote.room)} of maps. Free some space, or the download stops there.`}
         />
       )}
+      {quote?.failing.map((id) => (
+        <Notice
+          key={id}
+          tone="warning"
+          title={`The source of the ${id} map is failing`}
+          detail="Its size is a guess. The rest downloads now, and this map when its source answers."
+        />
+      ))}
       {quote ? (
         <AreaContents plan={plan} area={quote.area} />
       ) : error && !isValidating ? (
