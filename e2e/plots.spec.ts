@@ -2,8 +2,8 @@ import type { Page } from '@playwright/test';
 import { expectFigure, offset, standAt } from './steps/field';
 import { test } from './steps/inForest';
 import { tapMap } from './steps/map';
-import { openStand } from './steps/plans';
-import { button } from './steps/stand';
+import { closeSheet, openStand } from './steps/plans';
+import { answer, button, countTaps, sheet } from './steps/stand';
 import { seriousFaults } from './support/accessibility';
 import { EDITOR, expect, OWNER } from './support/test';
 
@@ -51,7 +51,9 @@ test('check 7: ten spruce give 31.4 m²/ha and 283 m³/ha, and applying gives sp
   });
 });
 
-test('an empty plot counts as zero in the mean', async ({ forest }) => {
+test('an empty plot counts as zero in the mean, and a correction is applied again', async ({
+  forest,
+}) => {
   const { page } = await forest.enter();
   await button(page, 'Sample plot').click();
   await tapMap(page, offset(forest.origin, 3_000, 0));
@@ -61,12 +63,69 @@ test('an empty plot counts as zero in the mean', async ({ forest }) => {
   await button(page, 'Sample plot').click();
   await tapMap(page, offset(forest.origin, 20, 0));
   await button(newPlot(page), 'Save').click();
+  await answer(page, 'Save as empty');
 
   const stand = await openStand(page, '12');
   await expect(stand.getByText('15.7 m²/ha · 141 m³/ha · 0/100/0')).toBeVisible();
   await button(stand, 'Apply mean to stand').click();
   await button(page, 'Apply').click();
   await expectFigure(stand, 'Volume: 141 m³/ha');
+
+  await button(stand, /^Plot 1/).click();
+  await page.getByRole('radio', { name: 'Basal area' }).click();
+  await button(page, 'Save').click();
+  await expect(page.getByRole('alertdialog')).toContainText('Erase the tally of trees?');
+  await answer(page, 'Cancel');
+  await page.getByRole('radio', { name: 'Trees' }).click();
+  await page.getByLabel('Mean height').fill('9');
+  await button(page, 'Save').click();
+  await answer(page, 'Apply');
+  await expectFigure(stand, 'Volume: 71 m³/ha');
+  await closeSheet(page);
+
+  await standAt(page, forest.origin);
+  await button(await openStand(page, '14'), 'New sample plot').click();
+  await button(page, 'Use my position').click();
+  await answer(page, 'Add it to stand 12');
+  await expect(newPlot(page)).toContainText('Stand 12');
+});
+
+test('five stands with four relascope points each take at most 100 taps', async ({
+  forest,
+  server,
+  northLot,
+}) => {
+  const api = await server.api(OWNER);
+  const { page, goOnline } = await forest.enter();
+  const taps = await countTaps(page);
+  for (const number of ['12', '14', '2', '3', '4']) {
+    const { labelPoint } = await api.stand(northLot.id, number);
+    await standAt(page, labelPoint);
+    await button(page, new RegExp(`^You are in stand ${number} `)).click();
+    await button(page, 'New sample plot').click();
+    if (number === '12') await page.getByRole('radio', { name: 'Basal area' }).click();
+    for (const point of [1, 2, 3, 4]) {
+      await standAt(page, offset(labelPoint, point * 5, 0));
+      const form = newPlot(page).filter({ hasText: `Stand ${number} · plot ${point}` });
+      // The keypad opens on the stand's main species.
+      await form.locator('input:focus').fill(String(10 + point));
+      for (const [name, value] of Object.entries({ Birch: '8', 'Mean height': '20' })) {
+        await form.getByRole('textbox', { name }).click();
+        await page.keyboard.insertText(value);
+      }
+      await button(form, point < 4 ? 'Save and next' : 'Apply to stand').click();
+    }
+    await answer(page, 'Apply');
+    await expectFigure(sheet(page, `Stand ${number}`), 'Volume: 205 m³/ha');
+    await closeSheet(page);
+  }
+  expect(await taps()).toBeLessThanOrEqual(100);
+
+  await goOnline();
+  const plots = await forest.synced('samplePlot', 20);
+  expect(plots.every((plot) => plot.appliedToStand)).toBe(true);
+  expect(new Set(plots.map(({ lon }) => lon)).size).toBe(20);
+  expect(await api.stand(northLot.id, '4')).toMatchObject({ basalAreaM2Ha: 20.5, stemsHa: null });
 });
 
 test("a colleague's edit that arrives during the question is not overwritten", async ({

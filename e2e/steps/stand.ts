@@ -34,3 +34,13 @@ export async function editStand(page: Page, number: string, values: Record<strin
   await saveForm(page);
   await closeSheet(page);
 }
+
+/** Starts to count the user's taps, and gives the function that reads the count. */
+export async function countTaps(page: Page) {
+  const counter = await page.evaluateHandle(() => {
+    const count = { taps: 0 };
+    addEventListener('pointerdown', () => (count.taps += 1), true);
+    return count;
+  });
+  return () => counter.evaluate(({ taps }) => taps);
+}

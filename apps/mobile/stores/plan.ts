@@ -51,7 +51,7 @@ export const useStandRecords = <E extends StandChild>(
 /** "12", or "2:12" where the open plan has several lots. */
 export const standName: Namer = (stand) => namerFor(planView$.peek()?.list('stand') ?? NONE)(stand);
 
-function openEntry() {
+export function openEntry() {
   const planId = planView$.get()?.planId;
   return plans$.get().find((plan) => plan.id === planId);
 }

@@ -18,6 +18,23 @@ import { useUnsent } from './sync';
 
 export const query$ = planState(ALL_STANDS);
 
+/** The ids of the stands that are ticked. Null while the user is not selecting. */
+export const selection$ = planState<ReadonlySet<string> | null>(null);
+
+export const useSelection = () => useValue(selection$.get);
+
+export function setSelected(stands: readonly Stand[], selected: boolean): void {
+  const ids = new Set(selection$.peek());
+  for (const { id } of stands) ids[selected ? 'add' : 'delete'](id);
+  selection$.set(ids);
+}
+
+/** Also those that a later search hides. */
+export function useSelectedStands(): Stand[] {
+  const [ids, stands] = [useSelection(), useRecords('stand')];
+  return useMemo(() => stands.filter(({ id }) => ids?.has(id)), [ids, stands]);
+}
+
 export const changeQuery = (change: Partial<StandQuery>) =>
   query$.set({ ...query$.peek(), ...change });
 

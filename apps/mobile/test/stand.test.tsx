@@ -66,6 +66,47 @@ test('a done operation with no date gets none from an edit of its comment', asyn
   expect((await save())[0]?.values).toEqual({ comment: 'Spruce' });
 });
 
+test('a final felling of young pine names the lowest age and the duty to notify', async () => {
+  const pine = { pine: 100, spruce: 0, birch: 0, otherBroadleaf: 0, otherConifer: 0 };
+  const stand = feedEntry('stand', {
+    ...RECORDS[0]!.data,
+    number: '40',
+    species: pine,
+    ageYears: 33,
+    siteIndex: 'T24',
+  });
+  const felling = feedEntry('operation', {
+    standId: stand.id,
+    type: 'finalFelling',
+    status: 'proposed',
+  });
+  await renderSheet(
+    'Operation',
+    { standId: stand.id, operationId: felling.id, status: 'done' },
+    { records: [stand, felling] },
+  );
+  await press('Save');
+  expect(await screen.findByText(/At 33 years.*T24 is 70 years.*notified/s)).toBeVisible();
+  await press('Cancel');
+  expect(replica().waiting()).toEqual([]);
+});
+
+test('a corrected removal does not thin the stand again', async () => {
+  const done = feedEntry('operation', {
+    standId: standId('2'),
+    type: 'thinning',
+    status: 'done',
+    removalPercent: 30,
+  });
+  await renderSheet(
+    'Operation',
+    { standId: standId('2'), operationId: done.id },
+    { records: [done] },
+  );
+  await type('Removal', '35');
+  expect((await save())[0]?.changes).toMatchObject([{ values: { removalPercent: 35 } }]);
+});
+
 test('a comment shows with its author, and as unsent', async () => {
   await renderSheet('Stand', { standId: standId('2') }, { role: 'editor' });
   await press('Add comment');

@@ -1,4 +1,5 @@
 import { seasonOf, seasonOfYear, volumeIn, withSeasons } from './growth';
+import type { Proposal } from './proposals';
 import type { Operation, OperationType } from './records/operation';
 import type { Stand, StandFields } from './records/stand';
 
@@ -20,6 +21,9 @@ export function harvestOf(stand: Stand, work: Work, season: number): number | nu
     : (removal / 100) * volumeM3Ha * stand.areaHa;
 }
 
+export const proposalSeason = (plannedYear: number | null) =>
+  plannedYear === null ? seasonOf() : seasonOfYear(plannedYear);
+
 /** What was recorded of done work. A proposal's is its removal of the stand's volume in its year. */
 export function operationVolume(
   operation: Work & Pick<Operation, 'status' | 'plannedYear' | 'volumeM3'>,
@@ -27,8 +31,7 @@ export function operationVolume(
 ): number | null {
   const { status, plannedYear, removalPercent, volumeM3 } = operation;
   if (status === 'done' || (removalPercent === null && volumeM3 !== null)) return volumeM3;
-  const season = plannedYear === null ? seasonOf() : seasonOfYear(plannedYear);
-  return harvestOf(stand, operation, season) ?? volumeM3;
+  return harvestOf(stand, operation, proposalSeason(plannedYear)) ?? volumeM3;
 }
 
 const SWEDISH_CLASS = /^[KRGSE]\d$/;
@@ -66,11 +69,39 @@ export function standAfter(
   return withSeasons(thinned(stand, removalPercent, season), season);
 }
 
+const isBare = ({ volumeM3Ha, species }: Stand) => volumeM3Ha === 0 && !species;
+
 /** The stand was measured after the work, or is bare already, so its figures tell of it. */
 export const showsWork = (stand: Stand, season: number) =>
-  (stand.volumeSeason ?? season) > season || (stand.volumeM3Ha === 0 && !stand.species);
+  (stand.volumeSeason ?? season) > season || isBare(stand);
 
 /** What follows a final felling, and after how many years. The user adjusts them. */
-export const FOLLOW_UP_DELAYS = { soilScarification: 1, planting: 2, preCommercialThinning: 10 };
-export type FollowUp = keyof typeof FOLLOW_UP_DELAYS;
-export const FOLLOW_UPS = Object.keys(FOLLOW_UP_DELAYS) as FollowUp[];
+const FOLLOW_UPS = [
+  ['soilScarification', 1],
+  ['planting', 2],
+  ['preCommercialThinning', 10],
+] as const;
+
+/** What recording work that was done on that day has to offer. `proposals` come soonest first. */
+export function offersFor<Held extends Proposal>(
+  stand: Stand,
+  work: Work,
+  day: string,
+  proposals: readonly Held[],
+) {
+  const season = seasonOf(day);
+  const fells = work.type === 'finalFelling';
+  const isShown = showsWork(stand, season);
+  const harvestM3 = isShown ? null : harvestOf(stand, work, season);
+  return {
+    /** It is older than the stand's figures, so by default it changes nothing. */
+    isHistory: isShown && !isBare(stand),
+    harvestM3: harvestM3 && Math.round(harvestM3),
+    update: isBare(stand) ? {} : standAfter(stand, work, season),
+    /** There is nothing left for these to cut. */
+    outdated: fells ? proposals.filter(({ type }) => isHarvest(type)) : [],
+    followUps: (fells ? FOLLOW_UPS : [])
+      .filter(([type]) => !proposals.some((proposal) => proposal.type === type))
+      .map(([type, delay]) => ({ type, year: Number(day.slice(0, 4)) + delay })),
+  };
+}

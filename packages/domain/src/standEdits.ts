@@ -1,4 +1,3 @@
-import type { StandFields } from './records/stand';
 import { mixTotal, type Species, type SpeciesMix } from './species';
 
 /** One more than the highest number that a stand starts with. */
@@ -22,19 +21,3 @@ export function tidyCode(typed: string): string | null {
   const code = typed.trim();
   return /^[a-z] ?\d+$/i.test(code) ? code.replace(' ', '').toUpperCase() : code || null;
 }
-
-const SWEDISH_CLASS = /^[KRGSE]\d$/;
-
-/** What a final felling leaves. Another country's class for bare land is not known here. */
-export const bareLand = ({ devClass }: Pick<StandFields, 'devClass'>) =>
-  ({
-    species: null,
-    ageYears: 0,
-    heightM: 0,
-    volumeM3Ha: 0,
-    devClass: SWEDISH_CLASS.test(devClass ?? '') ? 'K1' : null,
-  }) satisfies Partial<StandFields>;
-
-export const isBare = (
-  stand: Pick<StandFields, 'species' | 'ageYears' | 'heightM' | 'volumeM3Ha'>,
-) => !stand.species && !stand.ageYears && !stand.heightM && !stand.volumeM3Ha;

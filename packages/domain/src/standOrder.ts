@@ -1,3 +1,5 @@
+import { grouped } from './values';
+
 interface Numbered {
   number: string;
   lot?: string | null;
@@ -34,4 +36,14 @@ export function sortByNumber<Item extends Numbered>(stands: Iterable<Item>): Ite
     .map((stand) => ({ stand, key: sortKey(nameOf(stand)) }))
     .sort((a, b) => (a.key < b.key ? -1 : a.key > b.key ? 1 : 0))
     .map(({ stand }) => stand);
+}
+
+const NAMES_LISTED = 60;
+
+/** "1, 2, 5", cut short if it is very long. */
+export function listNames(names: readonly string[]): string {
+  const listed = names.slice(0, NAMES_LISTED).join(', ');
+  return names.length > NAMES_LISTED
+    ? `${listed} and ${grouped(names.length - NAMES_LISTED)} more`
+    : listed;
 }

@@ -19,11 +19,19 @@ const relascope = (species: 'pine' | 'birch', m2Ha: number, meanHeightM: number)
   plot({ basalAreas: [{ species, m2Ha }], meanHeightM });
 
 describe('a plot', () => {
+  const counted = {
+    species: mix({ spruce: 100 }),
+    basalAreaM2Ha: 31.4,
+    diameterCm: 20,
+    stemsHa: 1001,
+  };
+
   test('of ten spruce at 20 cm and 18 m holds 31.4 m²/ha and 283 m³/ha', () => {
     const result = plotResult(tenSpruce);
     expect(result.basalAreaM2Ha).toBeCloseTo(31.44, 2);
-    expect(standUpdateOf(result)).toEqual({
-      species: mix({ spruce: 100 }),
+    expect(standUpdateOf(result, 2026)).toEqual({
+      ...counted,
+      volumeSeason: 2026,
       volumeM3Ha: 283,
       heightM: 18,
     });
@@ -36,13 +44,20 @@ describe('a plot', () => {
     }
   });
 
-  test('with no height changes only the species', () => {
+  test('with no height leaves the volume alone', () => {
     const result = plotResult({ ...tenSpruce, meanHeightM: null });
-    expect(standUpdateOf(result)).toEqual({ species: mix({ spruce: 100 }) });
+    expect(standUpdateOf(result, 2026)).toEqual(counted);
   });
 
   test('with no trees is bare land', () => {
-    expect(standUpdateOf(plotResult(plot()))).toEqual({ species: null, volumeM3Ha: 0 });
+    expect(standUpdateOf(plotResult(plot()), 2026)).toMatchObject({ species: null, volumeM3Ha: 0 });
+  });
+
+  test('weights the diameter by basal area, and has no stems from a relascope', () => {
+    const trees = [10, 30].map((dbhCm) => ({ species: 'pine' as const, count: 1, dbhCm }));
+    expect(plotResult({ ...tenSpruce, trees }).diameterCm).toBe(28);
+    const relascope = plot({ basalAreas: [{ species: 'pine', m2Ha: 20 }] });
+    expect(meanOfPlots([tenSpruce, relascope])).toMatchObject({ stemsHa: null, diameterCm: null });
   });
 });
 

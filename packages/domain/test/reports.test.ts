@@ -1,5 +1,5 @@
 import { readFileSync } from 'node:fs';
-import { expect, test, vi } from 'vitest';
+import { beforeAll, expect, test, vi } from 'vitest';
 import { generateStands } from '../../../dev/generatedPlan';
 import { boundaryFigures } from '../src/geo/boundaryFigures';
 import { operationKind } from '../src/records/operation';
@@ -9,7 +9,10 @@ import { divideIntoSheets } from '../src/reports/mapSheets';
 import { operationSummary } from '../src/reports/operationSummary';
 import { standRegister } from '../src/reports/standRegister';
 
-vi.setSystemTime('2027-01-09');
+beforeAll(() => {
+  vi.setSystemTime('2027-01-09');
+  return () => vi.useRealTimers();
+});
 
 const sample = (name: string) =>
   JSON.parse(readFileSync(new URL(`../../../dev/data/north-lot/${name}`, import.meta.url), 'utf8'));

@@ -22,7 +22,11 @@ const LISTED = [
     icon: faTableList,
     detail: 'Every stand, with a map and authority overlaps',
   },
-  { kind: 'operationSummary', icon: faCalendarDays, detail: 'Proposed and done, by year and type' },
+  {
+    kind: 'operationSummary',
+    icon: faCalendarDays,
+    detail: 'Hectares and cubic metres, by year and type',
+  },
   {
     kind: 'areaSummary',
     icon: faChartPie,

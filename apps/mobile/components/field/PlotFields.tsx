@@ -2,7 +2,7 @@ import type { EntryReading, PlotEntry } from '@tallmo/domain/field/plotEntry';
 import { PLOT_RADII_M, plotAreaM2 } from '@tallmo/domain/field/plots';
 import { formatNumber, formatQuantity } from '@tallmo/domain/figures';
 import { samplePlotKind } from '@tallmo/domain/records/samplePlot';
-import { SPECIES, SPECIES_LABELS } from '@tallmo/domain/species';
+import { SPECIES, SPECIES_LABELS, type Species } from '@tallmo/domain/species';
 import { Card } from '@/components/kit/Card';
 import { ChoiceChips } from '@/components/kit/ChoiceChips';
 import { FieldLine } from '@/components/kit/FieldLine';
@@ -14,10 +14,12 @@ const METHODS = optionsOf({ trees: 'Trees', basalArea: 'Basal area' });
 
 interface Props extends Pick<EntryReading, 'faults' | 'gaps'> {
   entry: PlotEntry;
+  /** The relascope reading that the keypad opens on. */
+  first?: Species;
   onChange: (patch: Partial<PlotEntry>) => void;
 }
 
-export function PlotFields({ entry, faults, gaps, onChange }: Props) {
+export function PlotFields({ entry, first, faults, gaps, onChange }: Props) {
   const countsTrees = entry.method === 'trees';
   // A plot from another program may have a radius of its own.
   const radii = [...new Set([...PLOT_RADII_M, entry.radiusM])];
@@ -57,6 +59,7 @@ export function PlotFields({ entry, faults, gaps, onChange }: Props) {
               key={species}
               label={SPECIES_LABELS[species]}
               unit="m²/ha"
+              autoFocus={species === first}
               value={entry.basalAreas[species]}
               error={faults.get(species)}
               onChange={(text) =>

@@ -1,31 +1,50 @@
 import { useNavigation } from '@react-navigation/native';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import type { Stand } from '@tallmo/domain/records/stand';
 import { toast } from '@/components/kit/toast';
 import { MapTool } from '@/components/map/MapTool';
+import { showStand } from '@/components/map/showOnMap';
+import { following$ } from '@/stores/field/mapState';
+import { plotStandId$ } from '@/stores/field/plots';
 import { standOfPlanAt } from '@/stores/field/position';
-import { stopTool } from '@/stores/map/tools';
+import { startTool, stopTool } from '@/stores/map/tools';
+import { planView$ } from '@/stores/plan';
 import { HereButton } from './HereButton';
+import { confirmPlotStand } from './plotQuestions';
 import { ToolPanel } from './ToolPanel';
 
 export const PLOT_TOOL = 'sample plot';
 
-const close = () => stopTool(PLOT_TOOL);
+function close() {
+  plotStandId$.set(undefined);
+  stopTool(PLOT_TOOL);
+}
+
+/** Shows the stand on the map, for the centre of its next plot to be tapped. */
+export function placePlotIn(stand: Stand) {
+  following$.set(false);
+  showStand(stand);
+  plotStandId$.set(stand.id);
+  startTool(PLOT_TOOL);
+}
 
 /** Chooses a new plot's centre, and with it the plot's stand. */
 export function PlotTool() {
   const { navigate } = useNavigation();
 
-  function place(centre: LonLat) {
+  async function place(centre: LonLat, byGps?: true) {
     const stand = standOfPlanAt(centre);
     if (!stand) return toast('A sample plot must lie inside a stand.', 'info');
+    const meant = planView$.peek()?.get('stand', plotStandId$.peek() ?? '');
+    if (!(await confirmPlotStand(stand, meant))) return;
     close();
-    navigate('SamplePlot', { standId: stand.id, centre });
+    navigate('SamplePlot', { standId: stand.id, centre, byGps });
   }
 
   return (
-    <MapTool name={PLOT_TOOL} onTap={place}>
+    <MapTool name={PLOT_TOOL} onTap={(centre) => place(centre)}>
       <ToolPanel title="Sample plot" hint="Tap its centre on the map." onClose={close}>
-        <HereButton onPlace={place} />
+        <HereButton onPlace={(centre) => place(centre, true)} />
       </ToolPanel>
     </MapTool>
   );

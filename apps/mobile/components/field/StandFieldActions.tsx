@@ -7,11 +7,10 @@ import { ActionTile } from '@/components/kit/ActionTile';
 import { useAction } from '@/components/kit/useAction';
 import { showStand } from '@/components/map/showOnMap';
 import { askForLocation } from '@/stores/field/locationAccess';
-import { following$, navigateTo } from '@/stores/field/mapState';
+import { navigateTo } from '@/stores/field/mapState';
 import { freshFix, standOfPlanAt, useGps } from '@/stores/field/position';
-import { startTool } from '@/stores/map/tools';
 import { useMayWrite } from '@/stores/plan';
-import { PLOT_TOOL } from './PlotTool';
+import { placePlotIn } from './PlotTool';
 
 export function StandFieldActions({ stand }: { stand: Stand }) {
   const navigation = useNavigation();
@@ -20,11 +19,13 @@ export function StandFieldActions({ stand }: { stand: Stand }) {
   function newPlot() {
     const fix = freshFix();
     if (fix && !isWeak(fix) && standOfPlanAt(fix.point)?.id === stand.id) {
-      return navigation.navigate('SamplePlot', { standId: stand.id, centre: fix.point });
+      return navigation.navigate('SamplePlot', {
+        standId: stand.id,
+        centre: fix.point,
+        byGps: true,
+      });
     }
-    following$.set(false);
-    showStand(stand);
-    startTool(PLOT_TOOL);
+    placePlotIn(stand);
   }
 
   const navigate = useAction(async () => {

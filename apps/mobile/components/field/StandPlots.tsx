@@ -1,7 +1,8 @@
 import { faCalculator } from '@fortawesome/free-solid-svg-icons/faCalculator';
 import { faCircleDot } from '@fortawesome/free-solid-svg-icons/faCircleDot';
 import { useNavigation } from '@react-navigation/native';
-import { meanOfPlots, plotResult } from '@tallmo/domain/field/plots';
+import { meanOfPlots, plotResult, plotsOfSeason } from '@tallmo/domain/field/plots';
+import { seasonOf } from '@tallmo/domain/growth';
 import { newestFirst } from '@tallmo/domain/lists';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { Button } from '@/components/kit/Button';
@@ -9,22 +10,31 @@ import { Card, CardLine } from '@/components/kit/Card';
 import { Row } from '@/components/kit/Row';
 import { useAction } from '@/components/kit/useAction';
 import { UnsentMark } from '@/components/sync/UnsentMark';
-import { dotted, formatCount, formatDay } from '@/helpers/format';
-import { saveAsApplied } from '@/stores/field/plots';
+import { dotted, formatDay } from '@/helpers/format';
+import { markApplied } from '@/stores/field/plots';
 import { useMayWrite, useStandRecords } from '@/stores/plan';
-import { applyResult } from './applyResult';
+import { replica } from '@/stores/replica';
+import { offerToApply } from './plotQuestions';
 import { resultWords } from './plotWords';
 
 export function StandPlots({ stand }: { stand: Stand }) {
   const { navigate } = useNavigation();
   const plots = useStandRecords('samplePlot', stand.id);
   const mayApply = useMayWrite('stand');
+  const oldestFirst = newestFirst(plots).reverse();
+  const season = seasonOf(oldestFirst.at(-1)?.createdAt);
+  const latest = plotsOfSeason(plots, season);
   const applyMean = useAction(() =>
-    applyResult(stand.id, meanOfPlots(plots), (standEdit) => saveAsApplied(plots, standEdit)),
+    offerToApply({
+      standId: stand.id,
+      plots: latest,
+      season,
+      save: (standEdit, label) =>
+        replica().save([standEdit, ...markApplied(latest, latest)], label),
+    }),
   );
   if (plots.length === 0) return null;
 
-  const oldestFirst = newestFirst(plots).reverse();
   return (
     <Card rows title="Sample plots">
       {oldestFirst.map((plot, index) => (
@@ -42,14 +52,18 @@ export function StandPlots({ stand }: { stand: Stand }) {
           <UnsentMark id={plot.id} />
         </Row>
       ))}
-      {plots.length > 1 && (
+      {latest.length > 1 && (
         <Row
           icon={faCalculator}
-          label={`Mean of ${formatCount(plots.length, 'plot')}`}
-          detail={resultWords(meanOfPlots(plots))}
+          label={
+            latest.length < plots.length
+              ? `Mean of the latest ${latest.length} plots`
+              : `Mean of ${latest.length} plots`
+          }
+          detail={resultWords(meanOfPlots(latest))}
         />
       )}
-      {plots.length > 1 && mayApply && (
+      {latest.length > 1 && mayApply && (
         <CardLine>
           <Button small kind="secondary" label="Apply mean to stand" onPress={applyMean.run} />
         </CardLine>

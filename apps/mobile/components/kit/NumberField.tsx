@@ -13,10 +13,11 @@ interface Props extends FieldProps {
   unit?: string;
   /** A keypad with no decimal mark. */
   whole?: boolean;
+  autoFocus?: boolean;
 }
 
 /** A line of a `<Card rows>`. */
-export function NumberField({ value, onChange, unit, whole, ...field }: Props) {
+export function NumberField({ value, onChange, unit, whole, autoFocus, ...field }: Props) {
   const { fontScale } = useWindowDimensions();
   return (
     <FieldLine {...field}>
@@ -26,6 +27,7 @@ export function NumberField({ value, onChange, unit, whole, ...field }: Props) {
         inputMode={whole ? 'numeric' : 'decimal'}
         {...{ dataSet: { figure: true } }}
         selectTextOnFocus
+        autoFocus={autoFocus}
         invalid={!!field.error}
         placeholder="–"
         value={value}

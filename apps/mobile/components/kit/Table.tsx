@@ -36,6 +36,8 @@ interface Props<Item> {
   scrollKey: string;
   /** The item whose detail is open. */
   openId: string | null;
+  /** Given while a press on a row ticks it. */
+  selectedIds?: ReadonlySet<string> | null;
   onOpen: (item: Item) => void;
   /** The room for columns, which shrinks as the system's text size grows. */
   onWidth: (width: number) => void;
@@ -43,7 +45,7 @@ interface Props<Item> {
 
 /** Arrow keys move through the rows, Enter opens one, and an open detail follows the arrows. */
 export function Table<Item extends { id: string }>(props: Props<Item>) {
-  const { items, extraData, openId, onOpen } = props;
+  const { items, extraData, openId, selectedIds, onOpen } = props;
   const textScale = useTextScale();
   const rowHeight = Math.round((props.rowHeight ?? size.touch) * textScale);
   const styles = useStyles();
@@ -55,6 +57,8 @@ export function Table<Item extends { id: string }>(props: Props<Item>) {
   const [currentId, setCurrentId] = useState(openId);
   if (openId && openId !== currentId) setCurrentId(openId);
   const current = useMemo(() => items.findIndex(({ id }) => id === currentId), [items, currentId]);
+
+  const isSelected = ({ id }: Item) => selectedIds?.has(id) ?? id === openId;
 
   const revealCurrent = useEffectEvent(() => {
     if (current < 0 || !list.current) return;
@@ -81,6 +85,7 @@ export function Table<Item extends { id: string }>(props: Props<Item>) {
       ref={grid}
       role="grid"
       aria-label={props.label}
+      aria-multiselectable={!!selectedIds}
       aria-rowcount={items.length + 1}
       aria-activedescendant={focused && current >= 0 ? tableId + currentId : undefined}
       tabIndex={0}
@@ -104,8 +109,8 @@ export function Table<Item extends { id: string }>(props: Props<Item>) {
         // Keyed by place, a sort changes what the rows show and leaves their layout alone.
         keyExtractor={(_item, index) => String(index)}
         extraData={useMemo(
-          () => [extraData, openId, currentId, focused],
-          [extraData, openId, currentId, focused],
+          () => [extraData, openId, selectedIds, currentId, focused],
+          [extraData, openId, selectedIds, currentId, focused],
         )}
         estimatedItemSize={rowHeight}
         drawDistance={2 * rowHeight}
@@ -116,7 +121,7 @@ export function Table<Item extends { id: string }>(props: Props<Item>) {
             id={tableId + item.id}
             role="row"
             aria-rowindex={index + 2}
-            aria-selected={item.id === openId}
+            aria-selected={isSelected(item)}
             tabIndex={-1}
             onPress={() => {
               grid.current?.focus();
@@ -126,7 +131,7 @@ export function Table<Item extends { id: string }>(props: Props<Item>) {
               styles.row,
               { height: rowHeight },
               index % 2 === 1 && styles.striped,
-              item.id === openId && styles.selected,
+              isSelected(item) && styles.selected,
               focused && item.id === currentId && styles.current,
             ]}
           >

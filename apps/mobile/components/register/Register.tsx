@@ -1,6 +1,8 @@
+import { faListCheck } from '@fortawesome/free-solid-svg-icons/faListCheck';
 import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyingGlass';
 import { faSliders } from '@fortawesome/free-solid-svg-icons/faSliders';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
+import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { useNavigation } from '@react-navigation/native';
 import { formatArea } from '@tallmo/domain/figures';
 import { projected } from '@tallmo/domain/growth';
@@ -17,14 +19,16 @@ import { Page } from '@/components/kit/Page';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { EmptyState } from '@/components/kit/ScreenStates';
 import { SearchField } from '@/components/kit/SearchField';
+import { Text } from '@/components/kit/Text';
 import { SyncBanner } from '@/components/sync/SyncBanner';
 import { EmptyPlanActions } from '@/components/transfer/EmptyPlanActions';
 import { size } from '@/constants/theme';
 import { dotted, formatCount } from '@/helpers/format';
 import { isFiltering, NO_FILTER } from '@/helpers/register/standQuery';
 import { useMayWrite, usePlan } from '@/stores/plan';
-import { changeQuery, useRegister } from '@/stores/register';
+import { changeQuery, selection$, setSelected, useRegister, useSelection } from '@/stores/register';
 import { RegisterTable } from './RegisterTable';
+import { SelectionBar } from './Selection';
 import { StandCard } from './StandCard';
 
 /** The plan's stands: cards on a phone, and a table on a wide window. */
@@ -38,16 +42,21 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
   const areaHa = useMemo(() => shown.reduce((sum, stand) => sum + stand.areaHa, 0), [shown]);
   const count =
     (shown.length < total ? `${grouped(shown.length)} of ` : '') + formatCount(total, 'stand');
-  // A card says so itself.
   const anyProjected = useMemo(
-    () => wide && shown.some((stand) => projected(stand, facts.season) !== stand),
-    [wide, shown, facts.season],
+    () => shown.some((stand) => projected(stand, facts.season) !== stand),
+    [shown, facts.season],
   );
   const scrollKey = JSON.stringify(query);
-  const open = ({ id }: Stand) => navigation.navigate('Stand', { standId: id });
   // On a phone the same key puts the keyboard away, so there it opens only a sure match.
   const [first] = shown;
-  const asked = (wide || shown.length === 1 || first?.number === query.search.trim()) && first;
+  const asked =
+    (wide || shown.length === 1 || (first && facts.nameOf(first) === query.search.trim())) && first;
+  const selection = useSelection();
+  const open = (stand: Stand) =>
+    selection
+      ? setSelected([stand], !selection.has(stand.id))
+      : navigation.navigate('Stand', { standId: stand.id });
+  const cardData = useMemo(() => [facts, selection], [facts, selection]);
 
   const empty =
     total > 0 ? (
@@ -79,22 +88,27 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
   return (
     <Page
       title={besideMap && plan ? plan.name : 'Stands'}
-      subtitle={
-        total > 0
-          ? dotted(count, formatArea(areaHa), anyProjected && 'projected to today')
-          : plan?.name
-      }
+      subtitle={total > 0 ? dotted(count, formatArea(areaHa)) : plan?.name}
       compact={besideMap}
       scroll={false}
       fullWidth={wide}
       actions={
         total > 0 && (
-          <RoundButton
-            icon={faSliders}
-            label="Sort and filter"
-            accent={isFiltering(query.filter)}
-            onPress={() => navigation.navigate('StandFilter')}
-          />
+          <>
+            {mayAdd && (
+              <RoundButton
+                icon={selection ? faXmark : faListCheck}
+                label={selection ? 'Stop selecting' : 'Select stands'}
+                onPress={() => selection$.set(selection ? null : new Set())}
+              />
+            )}
+            <RoundButton
+              icon={faSliders}
+              label="Sort and filter"
+              accent={isFiltering(query.filter)}
+              onPress={() => navigation.navigate('StandFilter')}
+            />
+          </>
         )
       }
       toolbar={
@@ -108,6 +122,12 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
               onSubmit={() => asked && open(asked)}
             />
           )}
+          {anyProjected && (
+            <Text variant="caption" tone="muted">
+              Ages and volumes are projected to today.
+            </Text>
+          )}
+          {selection && <SelectionBar shown={shown} />}
           {query.filter.overlapped && <UncheckedStandsNotice />}
           {!query.search && <OverlapNotice />}
         </>
@@ -120,20 +140,26 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
           scrollKey={scrollKey}
           sort={query.sort}
           onSort={(sort) => changeQuery({ sort })}
-          openId={openId}
+          openId={selection ? null : openId}
+          selectedIds={selection}
           onOpen={open}
         />
       ) : (
         <List
           gap="sm"
           data={shown}
-          extraData={facts}
+          extraData={cardData}
           scrollKey={scrollKey}
           // Keyed by place, so that a sort has no 50,000 keys to find again.
           keyExtractor={(_stand, index) => String(index)}
           estimatedItemSize={size.thumbnail}
           renderItem={({ item }) => (
-            <StandCard stand={item} facts={facts} onPress={() => open(item)} />
+            <StandCard
+              stand={item}
+              facts={facts}
+              selected={selection?.has(item.id)}
+              onPress={() => open(item)}
+            />
           )}
           empty={empty}
         />

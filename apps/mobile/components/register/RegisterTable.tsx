@@ -8,6 +8,7 @@ import { Text } from '@/components/kit/Text';
 import { useTheme } from '@/constants/theme';
 import { COLUMNS, type StandSort } from '@/helpers/register/columns';
 import type { StandFacts } from '@/helpers/register/standQuery';
+import { Tick } from './Selection';
 import { badgesOf, StandBadges } from './StandBadges';
 import { TableHead } from './TableHead';
 import { cellStyle, columnsFitting } from './tableLayout';
@@ -19,6 +20,7 @@ interface Props {
   sort: StandSort;
   onSort: (sort: StandSort) => void;
   openId: string | null;
+  selectedIds: ReadonlySet<string> | null;
   onOpen: (stand: Stand) => void;
 }
 
@@ -30,6 +32,7 @@ export function RegisterTable({ stands, facts, sort, onSort, ...table }: Props) 
   const cellsOf = (stand: Stand) =>
     columns.map((key) => (
       <View key={key} role={key === 'number' ? 'rowheader' : 'cell'} style={cellStyle(key)}>
+        {key === 'number' && table.selectedIds && <Tick on={table.selectedIds.has(stand.id)} />}
         {key === 'species' && stand.species && (
           <Swatch color={species[mainSpecies(stand.species)]} />
         )}

@@ -13,25 +13,32 @@ import { Touchable } from '@/components/kit/Touchable';
 import { radius, size } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 import { nextOperationText, speciesText } from '@/helpers/register/columns';
+import { Tick } from './Selection';
 import { badgesOf, StandBadges } from './StandBadges';
 import type { StandFacts } from '@/helpers/register/standQuery';
 
 interface Props {
   stand: Stand;
   facts: StandFacts;
+  /** Given while the user selects stands. */
+  selected?: boolean;
   onPress: () => void;
 }
 
 /** Keeps a figure on one line with its unit. */
 const unbroken = (quantity: string) => quantity.replace(' ', '\u00a0');
 
-export function StandCard({ stand, facts, onPress }: Props) {
-  const today = asShown(stand, facts.season);
-  const { ageYears, volumeM3Ha } = today;
+export function StandCard({ stand, facts, selected, onPress }: Props) {
+  const { ageYears, volumeM3Ha } = asShown(stand, facts.season);
   const operation = nextOperationText(stand, facts);
   const badges = badgesOf(stand.id, facts);
   return (
-    <Touchable onPress={onPress} style={styles.card}>
+    <Touchable
+      role={selected === undefined ? 'button' : 'checkbox'}
+      aria-checked={selected}
+      onPress={onPress}
+      style={styles.card}
+    >
       <Card>
         <Stack gap="xs">
           <Stack row>
@@ -39,7 +46,11 @@ export function StandCard({ stand, facts, onPress }: Props) {
               Stand {facts.nameOf(stand)}
             </Text>
             <Text variant="label">{formatArea(stand.areaHa)}</Text>
-            <Icon icon={faChevronRight} size="xs" tone="muted" />
+            {selected === undefined ? (
+              <Icon icon={faChevronRight} size="xs" tone="muted" />
+            ) : (
+              <Tick on={selected} />
+            )}
           </Stack>
           <Stack row gap="sm">
             <Stack aria-hidden style={styles.bar}>
@@ -50,7 +61,6 @@ export function StandCard({ stand, facts, onPress }: Props) {
                 speciesText(stand),
                 ageYears !== null && unbroken(formatQuantity(ageYears, 'years')),
                 volumeM3Ha !== null && unbroken(formatQuantity(volumeM3Ha, 'm³/ha')),
-                today !== stand && 'projected',
               )}
             </Text>
           </Stack>

@@ -16,6 +16,12 @@ import type { RecordForm } from '@/stores/drafts';
 import type { Reading } from './readDraft';
 import { RecordGone } from './RecordGone';
 
+/** It saves by itself, and gives true if it did. */
+type Saver<E extends Entity, Draft> = (
+  form: RecordForm<E, Draft>,
+  fields: Reading<E>['fields'],
+) => Promise<boolean>;
+
 interface Props<E extends Entity, Draft> {
   entity: E;
   form: RecordForm<E, Draft> | 'opening' | 'gone';
@@ -32,18 +38,17 @@ interface Props<E extends Entity, Draft> {
   alongside?(): Edit[];
   /** Navigates on, in place of going back. */
   afterSave?(form: RecordForm<E, Draft>): void;
-  /** A second way to save, beside Save. It saves by itself, and gives true if it did. */
-  otherSave?: {
-    label: string;
-    run(form: RecordForm<E, Draft>, fields: Reading<E>['fields']): Promise<boolean>;
-  };
+  /** In place of saving the form's own record alone. */
+  save?: Saver<E, Draft>;
+  /** More ways to save, beside Save. */
+  otherSaves?: { label: string; kind?: ButtonKind; run: Saver<E, Draft>; afterSave?(): void }[];
   deletable?: boolean;
   children(form: RecordForm<E, Draft>, errors: Reading<E>['errors']): ReactNode;
 }
 
 /** The frame of a record's form: Save, Delete, and the question before typing is thrown away. */
 export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>) {
-  const { entity, title, subtitle, full, toolbar, beforeSave, afterSave, otherSave } = props;
+  const { entity, title, subtitle, full, toolbar, beforeSave, afterSave, otherSaves } = props;
   const form = typeof props.form === 'string' ? undefined : props.form;
   const reading = form && props.read(form);
   const noun = kindOf(entity).label.toLowerCase();
@@ -58,10 +63,10 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
     leave(afterSave && (() => afterSave(form)));
   }
 
-  async function saveOtherwise() {
+  const savingBy = (run: Saver<E, Draft>, then?: () => void) => async () => {
     setFailure('');
-    if (form && reading && (await otherSave?.run(form, reading.fields))) leave();
-  }
+    if (form && reading && (await run(form, reading.fields))) leave(then);
+  };
 
   const remove = useAction(async () => {
     if (!(await confirmDeletion(`this ${noun}`))) return;
@@ -85,21 +90,22 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
       <FieldError message={failure && `Not saved. ${failure}`} />
       <Stack row>
         <SaveButton
-          kind={otherSave ? 'secondary' : 'primary'}
+          kind={otherSaves?.some(({ kind }) => !kind) ? 'secondary' : 'primary'}
           label="Save"
           shortcut="Enter"
           disabled={invalid}
           onFailure={setFailure}
-          save={save}
+          save={props.save ? savingBy(props.save) : save}
         />
-        {otherSave && (
+        {otherSaves?.map(({ run, afterSave: then, ...button }) => (
           <SaveButton
-            label={otherSave.label}
+            {...button}
+            key={button.label}
             disabled={invalid}
             onFailure={setFailure}
-            save={saveOtherwise}
+            save={savingBy(run, then)}
           />
-        )}
+        ))}
       </Stack>
     </>
   );

@@ -40,7 +40,7 @@ export function StandFigures({ stand: measured }: { stand: Stand }) {
         />
         {stand !== measured && (
           <Text variant="caption" tone="muted" centered>
-            {`Projected to today. ${measuredWords(measured, stand)}.`}
+            {`Projected. ${measuredWords(measured, stand)}`}
           </Text>
         )}
       </CardLine>

@@ -2,30 +2,48 @@ import { faCalendar } from '@fortawesome/free-solid-svg-icons/faCalendar';
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { useNavigation } from '@react-navigation/native';
+import { formatQuantity, formatVolume } from '@tallmo/domain/figures';
+import { operationVolume } from '@tallmo/domain/operations';
+import { isOverdue } from '@tallmo/domain/proposals';
 import { OPERATION_LABELS, type Operation } from '@tallmo/domain/records/operation';
+import type { Stand } from '@tallmo/domain/records/stand';
 import { memo } from 'react';
 import { Card, CardLine } from '@/components/kit/Card';
 import { Row, type RowProps } from '@/components/kit/Row';
 import { Text } from '@/components/kit/Text';
 import { UnsentMark } from '@/components/sync/UnsentMark';
 import { dotted } from '@/helpers/format';
-import { useMayWrite } from '@/stores/plan';
+import { useMayWrite, useRecord } from '@/stores/plan';
 import { timingOf, useOperations } from './useOperations';
 
-const lookOf = (operation: Operation): Partial<RowProps> =>
-  operation.status === 'done'
-    ? { icon: faCheck, tone: 'success', detail: dotted(timingOf(operation), operation.comment) }
-    : { icon: faCalendar, tag: timingOf(operation), detail: operation.comment, chevron: false };
+function lookOf(operation: Operation, stand: Stand | undefined): Partial<RowProps> {
+  const { status, removalPercent, comment } = operation;
+  const volumeM3 = stand ? operationVolume(operation, stand) : null;
+  const harvest = dotted(
+    removalPercent !== null && formatQuantity(removalPercent, '%'),
+    volumeM3 !== null && formatVolume(volumeM3),
+  );
+  return status === 'done'
+    ? { icon: faCheck, tone: 'success', detail: dotted(timingOf(operation), harvest, comment) }
+    : {
+        icon: faCalendar,
+        tone: isOverdue(operation) ? 'warning' : undefined,
+        tag: timingOf(operation),
+        detail: dotted(harvest, comment),
+        chevron: false,
+      };
+}
 
 export const StandOperations = memo(function StandOperations({ standId }: { standId: string }) {
   const { navigate } = useNavigation();
   const { proposed, done } = useOperations(standId);
+  const stand = useRecord('stand', standId);
   const mayEdit = useMayWrite('operation');
 
   const rowOf = (operation: Operation) => (
     <Row
       key={operation.id}
-      {...lookOf(operation)}
+      {...lookOf(operation, stand)}
       label={OPERATION_LABELS[operation.type]}
       onPress={
         mayEdit ? () => navigate('Operation', { standId, operationId: operation.id }) : undefined

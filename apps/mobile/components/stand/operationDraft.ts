@@ -1,8 +1,10 @@
 import { parseTypedNumber } from '@tallmo/domain/figures';
+import { seasonOf } from '@tallmo/domain/growth';
+import { proposalSeason } from '@tallmo/domain/operations';
 import type { Fields } from '@tallmo/domain/records/kinds';
 import type { Operation, OperationType } from '@tallmo/domain/records/operation';
 import { isoDay } from '@/helpers/format';
-import { asIs, numberText, readDraft, type Typed } from './readDraft';
+import { asIs, numberText, pastDay, readDraft, type Typed } from './readDraft';
 
 type OperationFields = Fields<'operation'>;
 
@@ -12,7 +14,13 @@ export interface OperationDraft {
   status: Operation['status'];
   plannedYear: string;
   doneDate: string | null;
+  removalPercent: string;
+  /** Null while it follows from the removal. */
+  volumeM3: string | null;
   comment: string;
+  /** The user's yes or no to each thing that the work offers, and their years for follow-ups. */
+  answers: Partial<Record<'update' | 'close' | 'outdated' | OperationType, boolean>>;
+  years: Partial<Record<OperationType, string>>;
 }
 
 export const operationDraftOf = (
@@ -24,15 +32,12 @@ export const operationDraftOf = (
   plannedYear: numberText(operation.plannedYear),
   // An imported operation can be done with no date, and opening it must not give it one.
   doneDate: operation.status === 'done' ? (operation.doneDate ?? null) : isoDay(),
+  removalPercent: numberText(operation.removalPercent),
+  volumeM3: (operation.status === 'done' && numberText(operation.volumeM3)) || null,
   comment: operation.comment ?? '',
+  answers: {},
+  years: {},
 });
-
-function dateIn({ status, doneDate }: OperationDraft) {
-  if (status === 'proposed') return asIs(null);
-  if (doneDate !== null && doneDate <= isoDay()) return asIs(doneDate);
-  const message = doneDate ? "Date can't be in the future" : 'Date is required';
-  return { ok: false, message } as const;
-}
 
 function yearIn({ status, plannedYear }: OperationDraft): Typed<'operation'> {
   return status === 'proposed' ? { plannedYear: parseTypedNumber(plannedYear) } : {};
@@ -42,8 +47,10 @@ const typedIn = (draft: OperationDraft): Typed<'operation'> => ({
   standId: asIs(draft.standId),
   type: draft.type ? asIs(draft.type) : { ok: false, message: 'Type is required' },
   status: asIs(draft.status),
-  doneDate: dateIn(draft),
+  doneDate: draft.status === 'done' ? pastDay(draft.doneDate) : asIs(null),
   ...yearIn(draft),
+  removalPercent: parseTypedNumber(draft.removalPercent),
+  volumeM3: parseTypedNumber(draft.volumeM3 ?? ''),
   comment: asIs(draft.comment.trim()),
 });
 
@@ -53,3 +60,14 @@ export const readOperation = (form: { draft: OperationDraft; initial?: Operation
     typedIn(form.draft),
     form.initial && typedIn(operationDraftOf(form.initial)),
   );
+
+/** A typed figure of the draft, or null while it is empty or wrong. */
+export function figureIn(field: 'removalPercent' | 'plannedYear', text: string) {
+  return readDraft('operation', { [field]: parseTypedNumber(text) }).fields[field] ?? null;
+}
+
+/** The season in which the work is done, or is to be. */
+export function seasonIn({ status, doneDate, plannedYear }: OperationDraft): number {
+  if (status === 'done') return seasonOf(doneDate ?? undefined);
+  return proposalSeason(figureIn('plannedYear', plannedYear));
+}

@@ -1,4 +1,4 @@
-import { proposalsOf } from '@tallmo/domain/proposals';
+import { isOverdue, proposalsOf } from '@tallmo/domain/proposals';
 import type { Operation } from '@tallmo/domain/records/operation';
 import { formatDate } from '@/helpers/format';
 import { useStandRecords } from '@/stores/plan';
@@ -16,6 +16,7 @@ export function useOperations(standId: string) {
 
 /** "Proposed 2027" or "Done 5 Jan 2027" */
 export function timingOf({ status, plannedYear, doneDate }: Operation): string {
+  if (isOverdue({ status, plannedYear })) return `Overdue ${plannedYear}`;
   if (status === 'proposed') return plannedYear ? `Proposed ${plannedYear}` : 'Proposed';
   return doneDate ? `Done ${formatDate(doneDate)}` : 'Done';
 }

@@ -1,34 +1,26 @@
-import type { Fields } from '@tallmo/domain/records/kinds';
+import { observable } from '@legendapp/state';
+import { hasReadings } from '@tallmo/domain/field/plots';
+import { newestFirst } from '@tallmo/domain/lists';
 import type { SamplePlot } from '@tallmo/domain/records/samplePlot';
-import type { Stand } from '@tallmo/domain/records/stand';
 import type { Edit } from '@tallmo/replica';
-import { recordRef } from '../plan';
+import { planView$, recordRef } from '../plan';
 import { replica } from '../replica';
 
-/** Holds the stand as the question shows it, so that an edit that arrives meanwhile conflicts. */
-export async function editStandIfConfirmed(
-  standId: string,
-  fields: Partial<Fields<'stand'>>,
-  confirmed: (stand: Stand) => Promise<boolean>,
-  save: (standEdit: Edit) => Promise<unknown>,
-): Promise<boolean> {
-  const hold = await replica().openForm(`apply to ${standId}`, recordRef('stand', standId));
-  try {
-    if (!hold.initial) throw new Error('This stand has been deleted.');
-    if (!(await confirmed(hold.initial))) return false;
-    await save({ op: 'update', ref: hold.ref, fields });
-    return true;
-  } finally {
-    await hold.discard();
-  }
+/** The stand from whose sheet the plot tool was started. */
+export const plotStandId$ = observable<string | undefined>();
+
+/** The last plot with readings that this user took in the open plan. */
+export function lastOwnPlot(): SamplePlot | undefined {
+  const plots = planView$.peek()?.list('samplePlot') ?? [];
+  return newestFirst(
+    plots.filter((plot) => plot.createdBy === replica().userId && hasReadings(plot)),
+  )[0];
 }
 
-export const saveAsApplied = (plots: readonly SamplePlot[], standEdit: Edit) =>
-  replica().save([
-    standEdit,
-    ...plots.map(({ id }): Edit => ({
-      op: 'update',
-      ref: recordRef('samplePlot', id),
-      fields: { appliedToStand: true },
-    })),
-  ]);
+/** Marks the plots that are behind the stand's new figures, and no others of these. */
+export const markApplied = (plots: readonly SamplePlot[], applied: readonly SamplePlot[]) =>
+  plots.map((plot): Edit => ({
+    op: 'update',
+    ref: recordRef('samplePlot', plot.id),
+    fields: { appliedToStand: applied.includes(plot) },
+  }));

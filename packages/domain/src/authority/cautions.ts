@@ -32,3 +32,10 @@ export function cautionsFor(
   const warns = overlaps.length + withdrawn.length > 0 || setAside || unchecked;
   return warns ? { overlaps, withdrawn, setAside, unchecked } : undefined;
 }
+
+/** A short name for each kind of protected ground, for lists of stands. */
+export const groundsOf = ({ overlaps, withdrawn, setAside }: Cautions): string[] => [
+  ...overlaps.map(({ layer }) => layer.singular),
+  ...withdrawn.map(({ layer }) => `${layer.singular}, no longer registered`),
+  ...(setAside ? [`Goal class ${setAside}`] : []),
+];

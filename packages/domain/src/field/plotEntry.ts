@@ -41,6 +41,18 @@ export const entryOf = (plot?: PlotReadings): PlotEntry => ({
   ageYears: typed(plot?.ageYears),
 });
 
+/** An empty entry, with the method and radius of the last plot that was taken. */
+export function entryAfter(last: PlotReadings | undefined): PlotEntry {
+  const { method, radiusM } = entryOf(last);
+  return { ...entryOf(), method, radiusM };
+}
+
+/** Whether something is typed under the method that is not chosen, which a save would drop. */
+export const dropsReadings = ({ method, trees, basalAreas }: PlotEntry) =>
+  (method === 'trees' ? Object.values(basalAreas) : trees.map((row) => row.count + row.dbhCm)).some(
+    (text) => text.trim(),
+  );
+
 const described = samplePlotKind.fields;
 const TREE = treeRow.shape;
 const BASAL_AREA = basalAreaRow.shape.m2Ha;
@@ -88,8 +100,10 @@ export function readEntry(entry: PlotEntry) {
     ageYears: readField('ageYears'),
   };
   const result = plotResult(readings);
-  const volume = checkField('samplePlot', 'computedVolumeM3Ha', result.volumeM3Ha);
-  if (!volume.ok) faults.set('volume', `${volume.message}. Check the readings.`);
+  for (const field of ['stemsHa', 'basalAreaM2Ha', 'volumeM3Ha'] as const) {
+    const checked = checkField('stand', field, result[field]);
+    if (!checked.ok) faults.set('volume', `${checked.message}. Check the readings.`);
+  }
   return { readings, result, faults, gaps };
 }
 

@@ -1,3 +1,4 @@
+import { seasonOf, withSeasons } from '../growth';
 import type { SamplePlot } from '../records/samplePlot';
 import type { StandFields } from '../records/stand';
 import { mixFromAmounts, mixOf, mixTotal, type SpeciesMix } from '../species';
@@ -13,9 +14,10 @@ export type PlotReadings = Pick<
   'radiusM' | 'trees' | 'basalAreas' | 'meanHeightM' | 'ageYears'
 >;
 
-export type StandUpdate = Pick<StandFields, 'species' | 'volumeM3Ha' | 'heightM' | 'ageYears'>;
-
-export interface PlotResult extends StandUpdate {
+export interface PlotResult extends Pick<
+  StandFields,
+  'species' | 'volumeM3Ha' | 'heightM' | 'ageYears' | 'diameterCm' | 'stemsHa'
+> {
   basalAreaM2Ha: number;
 }
 
@@ -44,6 +46,23 @@ function treeMean(plots: readonly PlotReadings[], field: 'meanHeightM' | 'ageYea
 const rounded = (value: number | null, scale = 1) =>
   value === null ? null : Math.round(value * scale) / scale;
 
+/** A relascope counts no stems, so these are known only where every plot is a tally of trees. */
+function stemsOf(plots: readonly PlotReadings[]) {
+  if (plots.some((plot) => plot.basalAreas.length > 0)) return { stemsHa: null, diameterCm: null };
+  const rows = plots.flatMap(({ trees, radiusM }) =>
+    trees.map(({ count, dbhCm }) => ({ dbhCm, perHa: (count * 10_000) / plotAreaM2(radiusM) })),
+  );
+  const weight = sumOf(rows, ({ dbhCm, perHa }) => perHa * dbhCm ** 2);
+  return {
+    stemsHa: rounded(sumOf(rows, ({ perHa }) => perHa) / plots.length),
+    // Weighted by basal area, as the diameter of a Swedish plan is.
+    diameterCm:
+      weight > 0
+        ? rounded(sumOf(rows, ({ dbhCm, perHa }) => perHa * dbhCm ** 3) / weight, 10)
+        : null,
+  };
+}
+
 /** The mean of one plot or more. An empty plot counts as zero. Trees of no known height have no volume. */
 export function meanOfPlots(plots: readonly PlotReadings[]): PlotResult {
   const each = plots.map(basalAreasOf);
@@ -57,15 +76,28 @@ export function meanOfPlots(plots: readonly PlotReadings[]): PlotResult {
     volumeM3Ha: basalAreaM2Ha === 0 ? 0 : rounded(volumeM3Ha),
     heightM: rounded(heightM, 10),
     ageYears: rounded(treeMean(plots, 'ageYears')),
+    ...stemsOf(plots),
   };
 }
 
 export const plotResult = (plot: PlotReadings) => meanOfPlots([plot]);
 
-/** What applying a result sets in the stand. What was not measured stays as it is. */
-export const standUpdateOf = (result: PlotResult): Partial<StandUpdate> => ({
-  species: result.species,
-  ...(result.volumeM3Ha !== null && { volumeM3Ha: result.volumeM3Ha }),
-  ...(result.heightM !== null && { heightM: result.heightM }),
-  ...(result.ageYears !== null && { ageYears: result.ageYears }),
-});
+/** What applying a result of that season sets in the stand. What was not measured stays as it is. */
+export function standUpdateOf(
+  { species, ...figures }: PlotResult,
+  season: number,
+): Partial<StandFields> {
+  const measured = Object.entries(figures).filter(([, value]) => value !== null);
+  const basalAreaM2Ha = rounded(figures.basalAreaM2Ha, 10);
+  return withSeasons<Partial<StandFields>>(
+    { species, ...Object.fromEntries(measured), basalAreaM2Ha },
+    season,
+  );
+}
+
+/** Plots of different seasons measure different forests, so a mean takes those of one. */
+export const plotsOfSeason = (plots: readonly SamplePlot[], season: number) =>
+  plots.filter(({ createdAt }) => seasonOf(createdAt) === season);
+
+export const hasReadings = ({ trees, basalAreas }: PlotReadings) =>
+  trees.length + basalAreas.length > 0;

@@ -95,6 +95,7 @@ export const standKind = defineKind({
     devClass: optional(field.code('Development class'), {
       shortLabel: 'Class',
       placeholder: 'Such as G1',
+      meanings: DEV_CLASS_MEANINGS,
       prominent: true,
       columnNames: 'developmentclass huggningsklass huggningsk hkl',
     }),

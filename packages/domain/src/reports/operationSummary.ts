@@ -1,4 +1,4 @@
-import { cautionsFor } from '../authority/cautions';
+import { cautionsFor, groundsOf } from '../authority/cautions';
 import { formatArea, formatCount, formatVolume } from '../figures';
 import { groupBy, sumOf } from '../lists';
 import { isHarvest, operationVolume } from '../operations';
@@ -10,12 +10,9 @@ import {
   type OperationType,
 } from '../records/operation';
 import type { Stand } from '../records/stand';
-import { namerFor, sortByNumber } from '../standOrder';
-import { grouped } from '../values';
+import { listNames, namerFor, sortByNumber } from '../standOrder';
 import { AREA, cell, VOLUME, type ReportBody, type ReportSource, type Table } from './report';
 import { totalArea } from './totals';
-
-const NAMES_LISTED = 60;
 
 /** One kind of operation in one year. */
 interface Job {
@@ -61,24 +58,15 @@ function volumeOf(jobs: Job[]): number | null {
   return known ? sumOf(jobs, ({ volumes }) => sumOf(volumes, (volume) => volume)) : null;
 }
 
-function namesOf(stands: Stand[], source: ReportSource): string {
-  const names = stands.slice(0, NAMES_LISTED).map(namerFor(source.stands)).join(', ');
-  return stands.length > NAMES_LISTED
-    ? `${names} and ${grouped(stands.length - NAMES_LISTED)} more`
-    : names;
-}
+const namesOf = (stands: Stand[], source: ReportSource) =>
+  listNames(stands.map(namerFor(source.stands)));
 
 /** "Key habitat: 5, 12", for each kind of ground that this work would be warned of. */
 function protectedGround({ type, stands }: Job, source: ReportSource): string[] {
   const found = stands.flatMap((stand) => {
     const protection = source.protections.get(stand.id);
     const cautions = protection && cautionsFor(type, stand.goalClass, protection);
-    if (!cautions) return [];
-    const grounds = cautions.overlaps.map(({ layer }) => layer.singular);
-    for (const { layer } of cautions.withdrawn)
-      grounds.push(`${layer.singular}, no longer registered`);
-    if (cautions.setAside) grounds.push(`Goal class ${cautions.setAside}`);
-    return grounds.map((ground) => ({ ground, stand }));
+    return cautions ? groundsOf(cautions).map((ground) => ({ ground, stand })) : [];
   });
   return Array.from(
     groupBy(found, ({ ground }) => ground),

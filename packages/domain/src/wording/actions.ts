@@ -23,7 +23,10 @@ interface Reshaped {
 
 /** The kinds of action that their changes alone don't name, each from its details. */
 const TITLES: Record<string, (details: never) => string | undefined> = {
-  split: ({ stand, others }: Reshaped) => `Split stand ${stand} into ${listed([stand, ...others])}`,
+  split: ({ stand, others, felled }: Reshaped & { felled?: string }) =>
+    felled
+      ? `Split stand ${stand} into ${listed([stand, ...others])}, and felled ${felled}`
+      : `Split stand ${stand} into ${listed([stand, ...others])}`,
   merge: ({ stand, others }: Reshaped) =>
     `Merged stands ${listed([stand, ...others])} into ${stand}`,
   border: ({ stand, others }: Reshaped) =>

@@ -1,11 +1,14 @@
-import { entryOf, readEntry, type PlotEntry } from '@tallmo/domain/field/plotEntry';
+import { useNavigation } from '@react-navigation/native';
+import { entryAfter, entryOf, readEntry } from '@tallmo/domain/field/plotEntry';
 import { plotResult, type PlotResult } from '@tallmo/domain/field/plots';
-import { roundDegrees } from '@tallmo/domain/geo/geometry';
 import type { SamplePlot } from '@tallmo/domain/records/samplePlot';
+import type { Stand } from '@tallmo/domain/records/stand';
+import { mainSpecies } from '@tallmo/domain/species';
 import { fieldLabel, valueWords } from '@tallmo/domain/wording/fields';
-import { applyResult } from '@/components/field/applyResult';
 import { PlotFields } from '@/components/field/PlotFields';
+import { placePlotIn } from '@/components/field/PlotTool';
 import { resultFigures } from '@/components/field/plotWords';
+import { here, savePlot, type PlotDraft } from '@/components/field/savePlot';
 import { Card } from '@/components/kit/Card';
 import { FieldError } from '@/components/kit/Field';
 import { Figures } from '@/components/kit/Figures';
@@ -17,7 +20,9 @@ import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { RecordGone } from '@/components/stand/RecordGone';
 import { dotted, formatDay } from '@/helpers/format';
 import { useRecordForm, type RecordForm } from '@/stores/drafts';
-import { standName, useMayWrite, useRecord } from '@/stores/plan';
+import { lastOwnPlot } from '@/stores/field/plots';
+import { useGps } from '@/stores/field/position';
+import { planView$, standName, useMayWrite, useRecord, useStandRecords } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
 
 const TITLE = 'Sample plot';
@@ -25,14 +30,16 @@ const TITLE = 'Sample plot';
 export function SamplePlotSheet({ route: { params } }: ScreenProps<'SamplePlot'>) {
   const plot = useRecord('samplePlot', params.plotId);
   const stand = useRecord('stand', params.plotId === undefined ? params.standId : plot?.standId);
+  const earlier = useStandRecords('samplePlot', stand?.id ?? '');
   const nameOf = useNameOf();
   const subtitle = dotted(
     stand && `Stand ${standName(stand)}`,
+    !params.plotId && `plot ${earlier.length + 1}`,
     plot && nameOf(plot.createdBy),
     plot && formatDay(plot.createdAt),
   );
   if (useMayWrite('samplePlot') || !params.plotId) {
-    return <PlotForm params={params} subtitle={subtitle} />;
+    return <PlotForm params={params} stand={stand} subtitle={subtitle} />;
   }
   return (
     <Sheet title={TITLE} subtitle={subtitle}>
@@ -79,49 +86,69 @@ function PlotFacts({ plot }: { plot: SamplePlot }) {
   );
 }
 
-function PlotForm({ params, subtitle }: { params: Routes['SamplePlot']; subtitle: string }) {
-  const form = useRecordForm({ entity: 'samplePlot', id: params.plotId }, entryOf);
+interface FormProps {
+  params: Routes['SamplePlot'];
+  stand: Stand | undefined;
+  subtitle: string;
+}
+
+function PlotForm({ params, stand, subtitle }: FormProps) {
+  const navigation = useNavigation<ScreenProps<'SamplePlot'>['navigation']>();
+  const start = params.plotId === undefined ? params : undefined;
+  useGps(!!start?.byGps);
+  const form = useRecordForm({ entity: 'samplePlot', id: params.plotId }, (plot): PlotDraft =>
+    plot ? entryOf(plot) : entryAfter(lastOwnPlot()),
+  );
   const { readings, result, faults, gaps } = readEntry(
     typeof form === 'string' ? entryOf() : form.draft,
   );
-  const place = params.plotId === undefined && {
-    standId: params.standId,
-    lon: roundDegrees(params.centre[0]),
-    lat: roundDegrees(params.centre[1]),
-  };
+  const saving = { stand, centre: start?.centre, readings };
 
-  function read({ initial, dirty }: RecordForm<'samplePlot', PlotEntry>) {
-    const [fault] = [...faults.values(), ...gaps.values()];
-    const measured = { ...readings, computedVolumeM3Ha: result.volumeM3Ha, appliedToStand: false };
-    return {
-      fields: initial && !dirty ? {} : { ...place, ...measured },
-      errors: fault ? { trees: fault } : {},
-    };
+  function next() {
+    const view = planView$.peek();
+    const saved = typeof form === 'string' ? undefined : view?.get('samplePlot', form.ref.id);
+    const within = saved && view?.get('stand', saved.standId);
+    if (!within) navigation.goBack();
+    else if (start?.byGps)
+      navigation.replace('SamplePlot', { standId: within.id, byGps: true, after: saved.id });
+    else placePlotIn(within);
   }
 
+  const [fault] = [...faults.values(), ...gaps.values()];
+  const save = (open: RecordForm<'samplePlot', PlotDraft>) => savePlot(open, saving);
   return (
     <RecordFormSheet
       full
       deletable
       entity="samplePlot"
-      title={place ? 'New sample plot' : TITLE}
+      title={start ? 'New sample plot' : TITLE}
       subtitle={subtitle}
       toolbar={
         typeof form !== 'string' && <ResultCard result={result} fault={faults.get('volume')} />
       }
       form={form}
-      read={read}
-      otherSave={{
-        label: 'Apply to stand',
-        run: (open, fields) =>
-          applyResult(String(fields.standId ?? open.initial?.standId), result, (standEdit) =>
-            open.save({ ...fields, appliedToStand: true }, [standEdit]),
-          ),
-      }}
+      read={() => ({ fields: {}, errors: fault ? { trees: fault } : {} })}
+      save={save}
+      otherSaves={[
+        ...(start
+          ? [{ label: 'Save and next', kind: 'secondary', run: save, afterSave: next } as const]
+          : []),
+        { label: 'Apply to stand', run: (open) => savePlot(open, { ...saving, apply: true }) },
+      ]}
     >
       {({ draft, change }) => (
         <>
-          <PlotFields entry={draft} faults={faults} gaps={gaps} onChange={change} />
+          <PlotFields
+            entry={draft}
+            first={start && (stand?.species ? mainSpecies(stand.species) : 'pine')}
+            faults={faults}
+            gaps={gaps}
+            onChange={(patch) =>
+              change(
+                start && !start.centre ? { stoodAt: draft.stoodAt ?? here(), ...patch } : patch,
+              )
+            }
+          />
           <MixCard result={result} />
         </>
       )}

@@ -8,7 +8,17 @@ declare module '@/components/kit/navigation' {
   interface Routes {
     Track: undefined;
     SavedTrack: { trackId: string };
-    SamplePlot: { plotId: string } | { plotId?: undefined; standId: string; centre: LonLat };
+    SamplePlot:
+      | { plotId: string }
+      | {
+          plotId?: undefined;
+          standId: string;
+          /** Without it, the plot is where the user stands when they type it. */
+          centre?: LonLat;
+          byGps?: true;
+          /** The plot before it, in a row. */
+          after?: string;
+        };
   }
 }
 

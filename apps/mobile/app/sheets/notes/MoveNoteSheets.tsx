@@ -6,7 +6,7 @@ import { Card } from '@/components/kit/Card';
 import { TextField } from '@/components/kit/TextField';
 import { useStandUnder } from '@/components/notes/PlaceRow';
 import { StandChoice } from '@/components/notes/StandChoice';
-import { operationDraftOf, readOperation } from '@/components/stand/operationDraft';
+import { operationDraftOf, readOperation, seasonIn } from '@/components/stand/operationDraft';
 import { OperationFormFields } from '@/components/stand/OperationFormFields';
 import { asIs, readDraft } from '@/components/stand/readDraft';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
@@ -40,9 +40,10 @@ function AsOperation({ note }: { note: Note }) {
       title="Propose operation"
       form={form}
       read={readOperation}
-      beforeSave={async ({ draft: { standId, type } }) => {
+      beforeSave={async ({ draft }) => {
+        const { standId, type } = draft;
         const stand = planView$.peek()?.get('stand', standId);
-        return !stand || !type || confirmOperation(stand, type);
+        return !stand || !type || confirmOperation(stand, type, seasonIn(draft));
       }}
     >
       {(open, errors) => (

@@ -1,5 +1,6 @@
 import { formatArea } from '@tallmo/domain/figures';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
+import { anchorOf, nearestStands } from '@tallmo/domain/notes/place';
 import type { StandFields } from '@tallmo/domain/records/stand';
 import { nextStandNumber } from '@tallmo/domain/standEdits';
 import { useEffect, useMemo, useState } from 'react';
@@ -16,9 +17,15 @@ export function NewStandSheet({ route, navigation }: ScreenProps<'NewStand'>) {
   const stands = useRecords('stand');
   const note = useRecord('note', fromNoteId);
   const area = useMemo(() => formatArea(areaHa(geometry)), [geometry]);
-  const form = useRecordForm({ entity: 'stand', newId: standId }, () =>
-    standDraftOf({ number: nextStandNumber(stands), comment }),
-  );
+  const form = useRecordForm({ entity: 'stand', newId: standId }, () => {
+    // It most likely lies in its nearest neighbour's lot.
+    const lot = nearestStands(
+      anchorOf(geometry),
+      stands.filter((stand) => stand.lot),
+    )[0]?.lot;
+    const number = nextStandNumber(stands.filter((stand) => !stand.lot || stand.lot === lot));
+    return standDraftOf({ number, lot, comment });
+  });
 
   // The app may have been killed between the save and the step to the stand.
   const [savedId] = useState(useRecord('stand', standId)?.id);

@@ -1,27 +1,29 @@
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import { OPERATION_LABELS } from '@tallmo/domain/records/operation';
-import { isBare } from '@tallmo/domain/standEdits';
 import { confirmOperation } from '@/components/authority/confirmOperation';
+import { openSplit } from '@/components/boundary/openTools';
 import { Card } from '@/components/kit/Card';
-import { confirm } from '@/components/kit/dialog';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
-import {
-  operationDraftOf,
-  readOperation,
-  type OperationDraft,
-} from '@/components/stand/operationDraft';
+import { closingEdit, consequencesOf, editsOf, readWork } from '@/components/stand/consequences';
+import { operationDraftOf, seasonIn, type OperationDraft } from '@/components/stand/operationDraft';
 import { OperationFormFields } from '@/components/stand/OperationFormFields';
+import type { Reading } from '@/components/stand/readDraft';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { timingOf, useOperations } from '@/components/stand/useOperations';
+import { toastUndoable } from '@/components/sync/undo';
 import { useRecordForm, type RecordForm } from '@/stores/drafts';
-import { standName, useRecord } from '@/stores/plan';
+import { recordRef, standName, useRecord, whileHeld } from '@/stores/plan';
+import { replica } from '@/stores/replica';
+import { fellingBegun$ } from './FellPartSheet';
 
 type Form = RecordForm<'operation', OperationDraft>;
 
-/** It proposes or records work, and is not just a corrected date or comment. */
-const isNewWork = ({ draft, initial }: Form) =>
-  draft.type !== initial?.type || draft.status !== initial.status;
+/** It proposes or records work, or moves a felling, and is not just a corrected comment. */
+const isNewWork = ({ draft, initial }: Form, fields: Reading<'operation'>['fields']) =>
+  draft.type !== initial?.type ||
+  draft.status !== initial.status ||
+  (draft.type === 'finalFelling' && 'plannedYear' in fields);
 
 function titleOf({ operationId, status }: ScreenProps<'Operation'>['route']['params']) {
   if (operationId) return status === 'done' ? 'Mark as done' : 'Edit operation';
@@ -37,24 +39,38 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
     return { ...draft, status: status ?? draft.status };
   });
 
-  async function beforeSave(open: Form) {
-    const { type } = open.draft;
-    return !stand || !type || !isNewWork(open) || confirmOperation(stand, type);
-  }
+  const consequences = typeof form === 'string' ? undefined : consequencesOf(form, stand, proposed);
 
-  async function afterSave(saved: Form) {
-    navigation.goBack();
-    const { draft } = saved;
-    const felled = isNewWork(saved) && draft.type === 'finalFelling' && draft.status === 'done';
-    if (!felled || !stand || isBare(stand)) return;
-    const update = await confirm({
-      title: `Is stand ${standName(stand)} bare land now?`,
-      message: 'Its species, age, height and volume still describe the forest before the felling.',
-      confirmLabel: 'Update the stand',
-      cancelLabel: 'Not now',
+  const save = (open: Form, fields: Reading<'operation'>['fields']) =>
+    whileHeld(recordRef('stand', standId), async () => {
+      const { draft } = open;
+      const type = isNewWork(open, fields) && draft.type;
+      if (stand && type && !(await confirmOperation(stand, type, seasonIn(draft)))) return false;
+      const closing = consequences && closingEdit(consequences, fields);
+      const edits = consequences ? editsOf(consequences) : [];
+      const label = consequences && { kind: 'recordOperation' };
+      const seq = await (closing
+        ? replica().save([closing, ...edits], label)
+        : open.save(fields, edits, label));
+      if (closing) await open.discard();
+      if (seq !== undefined) toastUndoable('Saved', seq);
+      return true;
     });
-    if (update) navigation.navigate('EditStand', { standId, felled });
-  }
+
+  const fellPart = {
+    label: 'Only part of it',
+    kind: 'secondary' as const,
+    async run({ draft: { doneDate, comment }, discard }: Form) {
+      fellingBegun$.set({ doneDate, comment });
+      await discard();
+      return true;
+    },
+    afterSave: () => openSplit({ standId, next: 'FellPart' }),
+  };
+  const fells =
+    typeof form !== 'string' &&
+    form.draft.type === 'finalFelling' &&
+    form.initial?.status !== 'done';
 
   return (
     <RecordFormSheet
@@ -64,13 +80,13 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
       title={titleOf(route.params)}
       subtitle={stand && `Stand ${standName(stand)}`}
       form={form}
-      read={readOperation}
-      beforeSave={beforeSave}
-      afterSave={afterSave}
+      read={(open) => readWork(open, consequences)}
+      save={save}
+      otherSaves={consequences && fells ? [fellPart] : undefined}
     >
       {(open, errors) => (
         <>
-          {!operationId && status === 'done' && proposed.length > 0 && (
+          {!operationId && status === 'done' && !open.draft.type && proposed.length > 0 && (
             <Card rows title="Mark a proposed operation as done">
               {proposed.map((operation) => (
                 <Row
@@ -85,7 +101,14 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
               ))}
             </Card>
           )}
-          <OperationFormFields form={open} errors={errors} />
+          <OperationFormFields
+            form={open}
+            errors={errors}
+            without={status && ['status']}
+            stand={stand}
+            proposed={proposed}
+            consequences={consequences}
+          />
         </>
       )}
     </RecordFormSheet>

@@ -1,0 +1,132 @@
+import { formatArea } from '@tallmo/domain/figures';
+import { proposalsOf } from '@tallmo/domain/proposals';
+import { useMemo } from 'react';
+import { confirmOperation } from '@/components/authority/confirmOperation';
+import { attempt, workOut } from '@/components/boundary/reshaping';
+import { StandsPicture } from '@/components/boundary/StandsPicture';
+import { Card } from '@/components/kit/Card';
+import { ChoiceChips } from '@/components/kit/ChoiceChips';
+import type { ScreenProps } from '@/components/kit/navigation';
+import { Notice } from '@/components/kit/Notice';
+import {
+  closingEdit,
+  consequencesOf,
+  editsOf,
+  readWork,
+  type HeldProposal,
+} from '@/components/stand/consequences';
+import { operationDraftOf, seasonIn, type OperationDraft } from '@/components/stand/operationDraft';
+import { OperationFormFields } from '@/components/stand/OperationFormFields';
+import type { Reading } from '@/components/stand/readDraft';
+import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
+import { toastUndoable } from '@/components/sync/undo';
+import { useRecordForm, type RecordForm } from '@/stores/drafts';
+import { standName, useRecord, useStandRecords } from '@/stores/plan';
+import { replica } from '@/stores/replica';
+import { planState } from '@/stores/scope';
+
+/** What was typed before the user left for the map. */
+export const fellingBegun$ = planState<Partial<OperationDraft>>({});
+
+type Draft = OperationDraft & { piece: number | null };
+
+/** Records the final felling of one piece of a stand. The split and the felling are one action. */
+export function FellPartSheet({ route }: ScreenProps<'FellPart'>) {
+  const { standId, cut } = route.params;
+  const stand = useRecord('stand', standId);
+  const operations = useStandRecords('operation', standId);
+  const form = useRecordForm({ entity: 'operation' }, (): Draft => ({
+    ...operationDraftOf({ standId, type: 'finalFelling' }),
+    ...fellingBegun$.peek(),
+    piece: null,
+  }));
+
+  const { result: split, fault } = useMemo(
+    () =>
+      attempt(() => {
+        const { stands, edits, label } = workOut({ tool: 'split', standId, by: cut });
+        const copies = edits.flatMap((edit) =>
+          edit.op === 'create' && edit.ref.entity === 'operation'
+            ? ({ ...edit.fields, id: edit.ref.id } as HeldProposal)
+            : [],
+        );
+        const pieces = stand ? stands.map((piece) => ({ ...stand, ...piece })) : [];
+        return { pieces, recipe: label.recipe, proposed: proposalsOf([...operations, ...copies]) };
+      }),
+    [stand, standId, cut, operations],
+  );
+  const open = typeof form === 'string' ? undefined : form;
+  const piece = split?.pieces[open?.draft.piece ?? -1];
+  const proposed = split?.proposed.filter((proposal) => proposal.standId === piece?.id) ?? [];
+  const consequences = open && consequencesOf(open, piece, proposed);
+
+  async function save(
+    { ref, draft, discard }: RecordForm<'operation', Draft>,
+    typed: Reading<'operation'>['fields'],
+  ) {
+    if (!stand || !split || !piece || !consequences) return false;
+    if (!(await confirmOperation(stand, 'finalFelling', seasonIn(draft), piece.areaHa)))
+      return false;
+    const fields = { ...typed, standId: piece.id };
+    // If the split loses a conflict, the felling has still been done, on the stand as it was.
+    const felling = {
+      ...(closingEdit(consequences, fields) ?? { op: 'create' as const, ref, fields }),
+      fact: { standId },
+    };
+    const { edits, label } = workOut({
+      ...split.recipe,
+      also: [felling, ...editsOf(consequences)],
+    });
+    const seq = await replica().save(edits, {
+      ...label,
+      details: { ...label.details, felled: piece.name },
+    });
+    await discard();
+    toastUndoable(`Stand ${piece.name} felled`, seq);
+    return true;
+  }
+
+  return (
+    <RecordFormSheet
+      full
+      entity="operation"
+      title="Fell part of a stand"
+      subtitle={stand && `Stand ${standName(stand)}`}
+      form={form}
+      read={(held) =>
+        consequences
+          ? readWork(held, consequences)
+          : { fields: {}, errors: { standId: 'Choose a part' } }
+      }
+      save={save}
+    >
+      {(held, errors) => (
+        <>
+          {!!fault && <Notice tone="danger" title={fault} />}
+          {split && (
+            <Card title="Which part was felled?">
+              <StandsPicture stands={split.pieces} chosenId={piece?.id} />
+              <ChoiceChips
+                label="Felled part"
+                options={split.pieces.map(({ name, areaHa }, value) => ({
+                  value,
+                  label: `${name} · ${formatArea(areaHa)}`,
+                }))}
+                value={held.draft.piece}
+                onChange={(chosen) => held.change({ piece: chosen })}
+              />
+            </Card>
+          )}
+          {consequences && (
+            <OperationFormFields
+              form={held}
+              errors={errors}
+              without={['type', 'status']}
+              consequences={consequences}
+            />
+          )}
+        </>
+      )}
+    </RecordFormSheet>
+  );
+}

@@ -1,0 +1,106 @@
+import { dropsReadings, type PlotEntry } from '@tallmo/domain/field/plotEntry';
+import {
+  hasReadings,
+  meanOfPlots,
+  standUpdateOf,
+  type PlotReadings,
+} from '@tallmo/domain/field/plots';
+import type { LonLat } from '@tallmo/domain/geo/geometry';
+import type { Stand } from '@tallmo/domain/records/stand';
+import type { ActionLabel, Edit } from '@tallmo/replica';
+import { Card } from '@/components/kit/Card';
+import { choose, confirm } from '@/components/kit/dialog';
+import { StandChanges } from '@/components/stand/StandChanges';
+import { toastUndoable } from '@/components/sync/undo';
+import { standOfPlanAt } from '@/stores/field/position';
+import { recordRef, standName, whileHeld } from '@/stores/plan';
+
+interface Offer {
+  standId: string;
+  plots: readonly PlotReadings[];
+  season: number;
+  /** One of the plots has been corrected since it was applied. */
+  again?: boolean;
+  /** The label of a second answer. */
+  otherwise?: string;
+  save(standEdit: Edit, label: ActionLabel): Promise<number | undefined>;
+}
+
+/** Shows the stand's old and new values. On a yes, `save` gets the edit to queue. */
+export const offerToApply = ({ standId, plots, season, again, otherwise, save }: Offer) =>
+  whileHeld(recordRef('stand', standId), async ({ ref, initial: stand }) => {
+    if (!stand) throw new Error('This stand has been deleted.');
+    const fields = standUpdateOf(meanOfPlots(plots), season);
+    const mean = plots.length > 1 ? `This is the mean of ${plots.length} plots.` : undefined;
+    const answer = await choose<'applied' | 'otherwise'>({
+      title: again
+        ? `Apply to stand ${standName(stand)} again?`
+        : `Apply to stand ${standName(stand)}?`,
+      message: again ? 'The stand got its figures from this plot before you corrected it.' : mean,
+      content: (
+        <Card>
+          <StandChanges stand={stand} update={fields} />
+        </Card>
+      ),
+      choices: [
+        { value: 'applied', label: 'Apply' },
+        ...(otherwise
+          ? [{ value: 'otherwise', label: otherwise, kind: 'secondary' } as const]
+          : []),
+      ],
+    });
+    if (answer === 'applied') {
+      toastUndoable(
+        'Applied to the stand',
+        await save({ op: 'update', ref, fields }, { kind: 'applyPlots' }),
+      );
+    }
+    return answer;
+  });
+
+/** Asks before a save that drops a tally, or that makes a plot count as zero. */
+export async function confirmReadings(
+  entry: PlotEntry,
+  readings: PlotReadings,
+  saved?: PlotReadings,
+) {
+  if (dropsReadings(entry)) {
+    const erase = await confirm({
+      title:
+        entry.method === 'trees' ? 'Erase the relascope readings?' : 'Erase the tally of trees?',
+      message: 'A plot keeps the readings of one method. To keep these, switch the method back.',
+      confirmLabel: 'Erase and save',
+      destructive: true,
+    });
+    if (!erase) return false;
+  }
+  if (hasReadings(readings) || (saved && !hasReadings(saved))) return true;
+  return confirm({
+    title: 'Save a plot with no trees?',
+    message: "It counts as zero, and lowers the stand's mean.",
+    confirmLabel: 'Save as empty',
+  });
+}
+
+/** A plot belongs to the stand that it lies in, which may not be the one that the user meant. */
+export const confirmPlotStand = async (found: Stand, meant: Stand | undefined) =>
+  !meant ||
+  found.id === meant.id ||
+  confirm({
+    title: `This plot is in stand ${standName(found)}`,
+    message: `You started from stand ${standName(meant)}, but a plot counts for the stand that it lies in.`,
+    confirmLabel: `Add it to stand ${standName(found)}`,
+  });
+
+/** Where a plot in a row is saved. `centre` is where the user stood, if the GPS knew. */
+export async function placeInRow(meant: Stand, centre: LonLat | undefined) {
+  const found = centre && standOfPlanAt(centre);
+  if (found)
+    return (await confirmPlotStand(found, meant)) ? { standId: found.id, centre } : undefined;
+  const accepted = await confirm({
+    title: centre ? 'You are outside every stand' : 'Your position is not known',
+    message: `The plot can still count for stand ${standName(meant)}. The map then shows it in the middle of that stand.`,
+    confirmLabel: `Add it to stand ${standName(meant)}`,
+  });
+  return accepted ? { standId: meant.id, centre: meant.labelPoint } : undefined;
+}

@@ -1,0 +1,58 @@
+import { asShown } from '@tallmo/domain/growth';
+import type { Stand, StandFields } from '@tallmo/domain/records/stand';
+import { mixWords } from '@tallmo/domain/standClasses';
+import {
+  fieldLabel,
+  transitionWords,
+  valueWords,
+  wordedFields,
+} from '@tallmo/domain/wording/fields';
+import { StyleSheet } from 'react-native';
+import { SpeciesBar } from '@/components/kit/SpeciesBar';
+import { Stack } from '@/components/kit/Stack';
+import { Text } from '@/components/kit/Text';
+
+interface Props {
+  stand: Stand;
+  update: Partial<StandFields>;
+}
+
+/** A stand's figures before and after an update, as of the update's own season. */
+export function StandChanges({ stand, update }: Props) {
+  const undated = { ageSeason: null, volumeSeason: null };
+  const before = { ...asShown(stand, update.volumeSeason ?? undefined), ...undated };
+  const after = { ...before, ...update, ...undated };
+  const changed = wordedFields('stand', update).filter(
+    (field) => valueWords('stand', field, before) !== valueWords('stand', field, after),
+  );
+  const hasNewMix = !!update.species && changed.includes('species');
+  const lines = changed.filter((field) => field !== 'species' || !hasNewMix);
+  return (
+    <Stack gap="sm">
+      {changed.length === 0 && <Text tone="muted">The stand has these figures already.</Text>}
+      {hasNewMix &&
+        Object.entries({ 'Species now': before, 'New species': after }).map(([label, side]) => (
+          <Stack key={label} gap="xs">
+            <Text variant="value" tone="muted">
+              {label}
+            </Text>
+            {side.species ? (
+              <SpeciesBar thin legend mix={side.species} />
+            ) : (
+              <Text variant="label">{mixWords(side)}</Text>
+            )}
+          </Stack>
+        ))}
+      {lines.map((field) => (
+        <Stack key={field} row wrap gap="xs" style={styles.change}>
+          <Text variant="value" tone="muted">
+            {fieldLabel('stand', field)}
+          </Text>
+          <Text variant="label">{transitionWords('stand', field, before, after)}</Text>
+        </Stack>
+      ))}
+    </Stack>
+  );
+}
+
+const styles = StyleSheet.create({ change: { justifyContent: 'space-between' } });
