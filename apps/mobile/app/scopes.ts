@@ -1,7 +1,7 @@
 import { batch } from '@legendapp/state';
 import { coalesce, openReplica, ReplicaError } from '@tallmo/replica';
 import { randomUUID } from 'expo-crypto';
-import { deleteDatabase, openDatabase } from '@/services/database';
+import { deleteDatabase, forgetStorageId, openDatabase, storageIdOf } from '@/services/database';
 import { lockDatabase } from '@/services/databaseLock';
 import { onTrackFixes } from '@/services/location/trackUpdates';
 import { transportFor } from '@/services/transport';
@@ -88,9 +88,16 @@ async function openAccount(session: Session) {
     letGo: async () => closeAccount?.(),
   });
   const userId = session.user.id;
-  await finishRepair(userId);
-  const sql = await openDatabase(userId);
-  const ports = { userId, sql, transport: transportFor(session.token), newId: randomUUID };
+  const storageId = await storageIdOf(session.user);
+  await finishRepair(storageId);
+  const sql = await openDatabase(storageId);
+  const ports = {
+    userId,
+    storageId,
+    sql,
+    transport: transportFor(session.token),
+    newId: randomUUID,
+  };
   const replica = await openReplica(ports).catch(async (error: unknown) => {
     await sql.close();
     throw error;
@@ -154,7 +161,8 @@ export function reopen(): Promise<void> {
 /** Keeps the unsent work, and has the plans download again. Gives whether all of it was kept. */
 export async function repair(): Promise<boolean> {
   await followSession();
-  const isWhole = await beginRepair(signedIn(session$.peek() ?? undefined).user.id);
+  const { user } = signedIn(session$.peek() ?? undefined);
+  const isWhole = await beginRepair(await storageIdOf(user));
   await reopen();
   return isWhole;
 }
@@ -184,12 +192,14 @@ export async function countUnsent(): Promise<number> {
 }
 
 async function leave(end: () => Promise<void>, { erase }: { erase: boolean }): Promise<void> {
-  const userId = session$.peek()?.user.id;
+  const user = session$.peek()?.user;
   await end();
   await followSession();
-  if (!erase || !userId) return;
-  await deleteDatabase(userId);
-  for (const store of STORES) await store.erase?.(userId);
+  if (!erase || !user) return;
+  const storageId = await storageIdOf(user);
+  await deleteDatabase(storageId);
+  for (const store of STORES) await store.erase?.(storageId);
+  await forgetStorageId(storageId);
 }
 
 /** The account's data leaves the device, unless some of it may be unsent: that awaits its return. */

@@ -4,9 +4,9 @@ import { bearer, http } from './httpClient';
 import { photoFolder } from './photos/ports';
 import { transportFor } from './transport';
 
-export const mapPorts = (userId: string, token: string): MapPorts => ({
+export const mapPorts = (storageId: string, token: string): MapPorts => ({
   files,
-  photoFolder: photoFolder(userId),
+  photoFolder: photoFolder(storageId),
   transport: transportFor(token),
   getBytes(path) {
     const request = new AbortController();

@@ -28,12 +28,12 @@ function followOpenPlan() {
 export const mapsStore: Store = {
   async account({ replica, session, own, hasEnded }) {
     // Tiles can be fetched again. If this fails, they only make the phone's backup larger.
-    files.excludeFromBackup(tilesFolder(replica.userId)).catch(() => {});
+    files.excludeFromBackup(tilesFolder(replica.storageId)).catch(() => {});
     try {
       const opened = await openMaps(
         replica,
         await photos(),
-        mapPorts(replica.userId, session.token),
+        mapPorts(replica.storageId, session.token),
       );
       own(opened.close);
       if (hasEnded()) return;
@@ -49,5 +49,5 @@ export const mapsStore: Store = {
     mapsRead$.set(true);
   },
   plan: followOpenPlan,
-  erase: (userId) => files.remove(tilesFolder(userId)),
+  erase: (storageId) => files.remove(tilesFolder(storageId)),
 };

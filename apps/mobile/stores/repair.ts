@@ -4,8 +4,8 @@ import { tokenVault } from '@/services/keyValue';
 
 // A browser can't rename a database, so the work goes to a spare one and back. The mark says that
 // the spare holds all of it, so that a repair which is cut short loses nothing.
-const spareOf = (userId: string) => `${userId}-rescued`;
-const markOf = (userId: string) => `tallmo.repair.${userId}`;
+const spareOf = (storageId: string) => `${storageId}-rescued`;
+const markOf = (storageId: string) => `tallmo.repair.${storageId}`;
 
 async function copyWork(from: string, to: string): Promise<boolean> {
   // Only a database that is there can be deleted.
@@ -16,17 +16,17 @@ async function copyWork(from: string, to: string): Promise<boolean> {
 }
 
 /** Sets aside a damaged database's unsent work. Gives whether all of it could be read. */
-export async function beginRepair(userId: string): Promise<boolean> {
-  await finishRepair(userId);
-  const isWhole = await copyWork(userId, spareOf(userId));
-  await tokenVault.write(markOf(userId), 'begun');
+export async function beginRepair(storageId: string): Promise<boolean> {
+  await finishRepair(storageId);
+  const isWhole = await copyWork(storageId, spareOf(storageId));
+  await tokenVault.write(markOf(storageId), 'begun');
   return isWhole;
 }
 
 /** Replaces the database with the work that was set aside, if there is any. */
-export async function finishRepair(userId: string): Promise<void> {
-  if (!(await tokenVault.read(markOf(userId)))) return;
-  await copyWork(spareOf(userId), userId);
-  await tokenVault.remove(markOf(userId));
-  await deleteDatabase(spareOf(userId));
+export async function finishRepair(storageId: string): Promise<void> {
+  if (!(await tokenVault.read(markOf(storageId)))) return;
+  await copyWork(spareOf(storageId), storageId);
+  await tokenVault.remove(markOf(storageId));
+  await deleteDatabase(spareOf(storageId));
 }

@@ -41,7 +41,7 @@ export interface Store {
   /** How many pieces of the account's work exist only on this device. */
   countUnsent?(): number | Promise<number>;
   /** Removes what it keeps for an account outside the database. */
-  erase?(userId: string): Promise<void>;
+  erase?(storageId: string): Promise<void>;
 }
 
 export const accountScope$ = snapshot<AccountScope | undefined>(undefined);

@@ -1,10 +1,13 @@
 import { Shelf } from '@tallmo/replica';
-import { render, screen, waitFor, within } from '@testing-library/react-native';
+import { act, render, screen, waitFor, within } from '@testing-library/react-native';
 import { App } from '@/app/App';
+import { followSession } from '@/app/scopes';
 import { drafts$ } from '@/stores/drafts';
 import { forgetPlace } from '@/stores/place';
+import { replica } from '@/stores/replica';
+import { expireSession, setSession } from '@/stores/session';
 import { press, renderApp, renderPlan, renderSheet, sync, type } from './support/app';
-import { PLAN_ID } from './support/northLot';
+import { PLAN_ID, USERS } from './support/northLot';
 import { server } from './support/server';
 
 test('with no session, sign-in says to connect when the server is out of reach', async () => {
@@ -112,4 +115,18 @@ test('the credits are there with no plan open', async () => {
   await press('Settings');
   await press(/Credits/);
   expect(await screen.findByText(/© Skogsstyrelsen/)).toBeVisible();
+});
+
+test('an account that a restored server has lost finds its unsent work under its new id', async () => {
+  await renderApp();
+  const ref = { planId: PLAN_ID, entity: 'plan', id: PLAN_ID } as const;
+  await act(async () => {
+    await replica().save([{ op: 'update', ref, fields: { name: 'Unsent name' } }]);
+    await expireSession();
+    await followSession();
+    setSession({ token: 'again', user: { ...USERS.owner, id: 'made-anew' } });
+    await followSession();
+  });
+  expect(replica()).toMatchObject({ userId: 'made-anew', storageId: USERS.owner.id });
+  expect(replica().waiting()).toMatchObject([{ values: { name: 'Unsent name' } }]);
 });

@@ -40,6 +40,8 @@ export interface Clock {
 
 export interface Ports {
   userId: string;
+  /** What the account's folders are named by, if it has had another id on this device. */
+  storageId?: string;
   sql: Sql;
   transport: Transport;
   clock?: Clock;

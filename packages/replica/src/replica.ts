@@ -34,6 +34,7 @@ export async function openReplica(ports: Ports) {
 
   return {
     userId: ports.userId,
+    storageId: ports.storageId ?? ports.userId,
     newId: ports.newId,
 
     plans: () => listPlans(store),

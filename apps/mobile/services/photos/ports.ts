@@ -6,11 +6,11 @@ import { bearer, http } from '../httpClient';
 /** The system may buffer a whole photo, which then crosses a 2G link with no sign of progress. */
 const UPLOAD_MS = 5 * 60_000;
 
-export const photoFolder = (userId: string) => `${userId}/photos`;
+export const photoFolder = (storageId: string) => `${storageId}/photos`;
 
 /** Bound to one token, so that a photo can't go out under a later account's name. */
-export function photoPorts(userId: string, token: string): PhotoPorts {
-  const at = (path: string) => `${photoFolder(userId)}/${path}`;
+export function photoPorts(storageId: string, token: string): PhotoPorts {
+  const at = (path: string) => `${photoFolder(storageId)}/${path}`;
   const headers = { Authorization: bearer(token) };
   return {
     files: {

@@ -23,7 +23,7 @@ export const photos = async () => signedIn(opening$.peek());
 /** Runs the photo queue, and gives it a fresh try whenever the app returns to the screen. */
 export const photoStore: Store = {
   account({ replica, session, own, hasEnded }) {
-    const opening = replica.openPhotos(photoPorts(replica.userId, session.token));
+    const opening = replica.openPhotos(photoPorts(replica.storageId, session.token));
     opening$.set(opening);
     function start(opened: Photos) {
       const publish = () => unsent$.set(opened.unsent());
@@ -44,11 +44,11 @@ export const photoStore: Store = {
     });
   },
   countUnsent: async () => (await photos()).unsent().length,
-  erase: (userId) => files.remove(photoFolder(userId)),
+  erase: (storageId) => files.remove(photoFolder(storageId)),
 };
 
 /** From a path that `photos()` gives to one that `files` takes. */
-export const inPhotoFolder = (path: string) => `${photoFolder(replica().userId)}/${path}`;
+export const inPhotoFolder = (path: string) => `${photoFolder(replica().storageId)}/${path}`;
 
 /** Takes in the picture at an address. Gives its key, for a note of the open plan to name. */
 export async function addPhoto(uri: string, crop?: Crop): Promise<string> {

@@ -143,7 +143,7 @@ export class OfflineAreas {
       room: Math.max(0, (await ports.files.freeBytes()) - RESERVE_BYTES),
       failing: weighed.flatMap(({ basemap, fails }) => (fails ? basemap.id : [])),
       area: {
-        userId: replica.userId,
+        userId: replica.storageId,
         planId,
         cover,
         basemaps: extracts.map((map) => ({ ...map, progress: 0, bytes: 0, done: false })),
@@ -365,7 +365,7 @@ export class OfflineAreas {
     const { ports, replica } = this.device;
     // Should the app be killed halfway, the area must not pass for whole.
     await Promise.allSettled([this.change(planId, { basemaps: [], earlier: undefined })]);
-    await ports.files.remove(tilePath({ userId: replica.userId, planId }));
+    await ports.files.remove(tilePath({ userId: replica.storageId, planId }));
     await this.photos.remove(planId);
     await this.areaShelf.remove(planId);
     this.setbacks.delete(planId);
