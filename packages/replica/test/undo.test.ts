@@ -125,3 +125,27 @@ test('the owner restores a deleted plan', async () => {
   await owners.replica.download(planId);
   expect([owners.replica.plans().length, owners.view.list('stand').length]).toEqual([1, 3]);
 });
+
+test('the undo of a new stand names an edit that is newer than the kept history', async () => {
+  const { mine, theirs, planId } = await setUp();
+  const id = await mine.create('stand', { number: '9', geometry: square(9) });
+  await mine.sync();
+  const [action] = await mine.past(planId, 'plan');
+  await theirs.sync();
+  await theirs.edit(id, { heightM: 16 });
+  await theirs.sync();
+  await mine.sync();
+  const { changedSince } = await mine.replica.previewUndo({ planId, action });
+  expect(changedSince).toMatchObject([{ values: { heightM: 16 } }]);
+});
+
+test('a bulk edit is undone for the stands that are left', async () => {
+  const { mine, standIds } = await setUp();
+  const seq = await mine.replica.save(
+    standIds.map((id) => ({ op: 'update', ref: mine.ref(id), fields: { heightM: 1 } })),
+  );
+  await mine.remove(standIds[0]);
+  await mine.sync();
+  await mine.replica.undo(seq);
+  expect(mine.view.list('stand').map(({ heightM }) => heightM)).toEqual([12, 12]);
+});

@@ -31,7 +31,7 @@ export const groundOwner = (plan: PlanReader, point: unknown) =>
   point ? standAt(point as LonLat, plan.list('stand'), (id) => plan.boundary(id)) : undefined;
 
 /** A change that makes its record anew, with these values. */
-export function remade(change: LocalChange, values: Values): Partial<LocalChange> {
+function remade(change: LocalChange, values: Values): Partial<LocalChange> {
   const { entity } = change.ref;
   const payload = pickValues(entity, { ...valuesAfter(change), ...values }, valueNames(entity));
   return { op: 'create', payload, previous: {}, base: 0 };

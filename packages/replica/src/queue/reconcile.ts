@@ -228,6 +228,7 @@ export const reviseByHand = <Result>(
 ) =>
   store.revise(async (tx, revision) => {
     const result = await work(tx, revision);
+    if (revision.actions.size === 0) return result;
     const stuck = revision.all().filter(({ state, adrift }) => state === 'conflict' || adrift);
     for (const planId of new Set(stuck.map((action) => action.planId))) {
       await followCopies(store, tx, revision, planId);

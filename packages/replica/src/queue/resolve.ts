@@ -17,7 +17,7 @@ import {
 } from './conflicts';
 import { dropSteps, release, removeSteps, renew } from './dependencies';
 import { compareSides } from './disputes';
-import { falloutOf, remade } from './fallout';
+import { falloutOf } from './fallout';
 import type { Revision } from './queue';
 import { reviseByHand } from './reconcile';
 import { draftAction, previousFor, type AnyEdit } from './save';
@@ -144,25 +144,33 @@ async function restore({ store, tx, revision }: Settling, found: Case, stakes: S
 }
 
 /** Takes my work from the stands that they deleted to another. Their figures are not its. */
-async function moveWork({ store, tx, revision }: Settling, found: Case, standId: string) {
+async function moveWork({ revision }: Settling, found: Case, standId: string) {
+  const number = (await found.readPlan()).get('stand', standId)?.number;
   const stakes = found.stakes.filter(({ orphans }) => orphans.length > 0);
-  const orphans = stakes.flatMap((stake) => stake.orphans);
   const lost = stakes.flatMap(({ steps }) => steps);
-  // The server takes no change to what lies on a deleted stand, so each record is made anew.
-  const lastOfEach = new Map(orphans.map((step) => [keyOf(step.change.ref), step]));
-  dropSteps(revision, [...lost, ...orphans]);
   for (const step of lost) concede(revision, step, step.change.payload);
-  for (const { action, change } of lastOfEach.values()) {
-    if (change.op === 'delete') continue;
-    const home = standOf(change)?.id;
-    const staysHome = !stakes.some(({ ref }) => ref.id === home);
-    const moved = { standId: staysHome ? home : standId, appliedToStand: false };
-    const ref = { ...change.ref, id: revision.newId() };
-    const edit: AnyEdit = { op: 'create', ref, fields: remade(change, moved).payload };
-    const drafted = await draftAction(store, tx, revision, action.planId, [edit]);
-    revision.add({ ...drafted, createdAt: action.createdAt });
+  const moved = new Set<string>();
+  for (const { ref: stand, orphans } of stakes) {
+    for (const step of orphans) {
+      const { ref, op, payload, previous } = step.change;
+      const isThere = moved.has(ref.id);
+      // What went with the stand needs no delete of its own.
+      if (op === 'delete' && !isThere) lost.push(step);
+      const home = standOf(step.change)?.id === stand.id && op !== 'delete' && { standId };
+      const unapplied = 'appliedToStand' in payload && { appliedToStand: false };
+      revision.amend(step, {
+        id: revision.newId(),
+        payload: { ...payload, ...home, ...unapplied },
+        previous: isThere ? { ...previous, standId } : previous,
+        standNumber: number,
+        failure: undefined,
+      });
+      moved.add(ref.id);
+    }
   }
-  for (const { action } of [...lost, ...orphans]) release(revision, action);
+  dropSteps(revision, lost);
+  for (const { action } of [...lost, ...stakes.flatMap(({ orphans }) => orphans)])
+    release(revision, action);
 }
 
 /** Replaces a reshaping's changes with those that it gives on their plan. */

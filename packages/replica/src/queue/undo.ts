@@ -31,7 +31,9 @@ export interface UndoPreview {
 
 interface Done {
   label?: ActionLabel;
-  changes: RecordChange[];
+  at: string;
+  /** A history tells what a new record began as only from the versions that it knows of. */
+  changes: (RecordChange & { knownVersion?: number })[];
 }
 
 const refuse = (message: string) => new ReplicaError('gone', message);
@@ -39,7 +41,8 @@ const refuse = (message: string) => new ReplicaError('gone', message);
 async function readDone({ planCopies }: Store, sql: Reader, target: UndoTarget): Promise<Done> {
   if (typeof target === 'number') {
     const actions = (await readCard(sql, target)).filter(({ state }) => state !== 'lost');
-    return { label: actions[0]?.label, changes: actions.flatMap(stepsIn).map(toldChange) };
+    const at = actions[0]?.applied?.at ?? actions[0]?.createdAt ?? '';
+    return { at, label: actions[0]?.label, changes: actions.flatMap(stepsIn).map(toldChange) };
   }
   const { planId, action } = target;
   const planName = (planCopies.get(planId)?.name as string | undefined) ?? '';
@@ -47,20 +50,35 @@ async function readDone({ planCopies }: Store, sql: Reader, target: UndoTarget):
     .filter(({ applied }) => applied)
     .map(({ entity, entityId: id, op, values, previous, record }) => {
       const standNumber = entity === 'stand' ? record.name : record.standNumber;
-      return { ref: { planId, entity, id }, planName, standNumber, action: op, values, previous };
+      const ref = { planId, entity, id };
+      return {
+        ref,
+        planName,
+        standNumber,
+        action: op,
+        values,
+        previous,
+        knownVersion: record.version,
+      };
     });
   return {
+    at: action.at,
     label: action.kind ? { kind: action.kind, details: action.details } : undefined,
     changes,
   };
 }
 
-/** The work that has been put on a stand since an action made it. */
-function workSince(plan: PlanReader, stand: RecordChange, done: Set<string>): RecordChange[] {
+/** The work that has been put on a stand since an action made or restored it. */
+function workSince(
+  plan: PlanReader,
+  stand: RecordChange,
+  done: Set<string>,
+  at: string,
+): RecordChange[] {
   return STAND_CHILDREN.flatMap((entity) =>
     plan
       .ofStand(entity, stand.ref.id)
-      .filter(({ id }) => !done.has(id))
+      .filter(({ id, updatedAt }) => !done.has(id) && (stand.action === 'create' || updatedAt > at))
       .map((child): RecordChange => {
         const ref = { planId: plan.planId, entity, id: child.id };
         return { ...stand, ref, action: 'create', values: { ...child }, previous: {} };
@@ -72,7 +90,7 @@ function workSince(plan: PlanReader, stand: RecordChange, done: Set<string>): Re
 const turnOf = ({ ref, op }: AnyEdit) => (ref.entity !== 'stand' ? 1 : op === 'delete' ? 2 : 0);
 
 /** The edits that put the earlier values back. It throws if there are none, or they can't be made. */
-async function invert(store: Store, sql: Reader, { label, changes: done }: Done) {
+async function invert(store: Store, sql: Reader, { label, at, changes: done }: Done) {
   const outlook = outlookOf(store, sql, store.queue);
   const refs = done.map(({ ref }) => ref);
   const shaped = done.filter(({ ref, values }) => (SHAPE_FIELD[ref.entity] ?? '') in values);
@@ -84,6 +102,8 @@ async function invert(store: Store, sql: Reader, { label, changes: done }: Done)
   let edits: AnyEdit[] = [];
   const changedSince: RecordChange[] = [];
   const homes: RecordRef[] = [];
+  const isBulk =
+    done.length > 1 && shaped.length === 0 && done.every(({ action }) => action === 'update');
 
   for (const change of done) {
     const { ref, action, values, previous } = change;
@@ -95,6 +115,8 @@ async function invert(store: Store, sql: Reader, { label, changes: done }: Done)
     if (entity === 'plan' && action !== 'update') {
       throw refuse('A plan is deleted and restored from the list of plans.');
     } else if (action === 'update') {
+      // Of many like edits, those that are left can still be put back.
+      if (!shown && isBulk) continue;
       if (!shown) throw refuse(`This ${kind.label.toLowerCase()} has been deleted.`);
       edits.push({
         op: 'update',
@@ -111,7 +133,10 @@ async function invert(store: Store, sql: Reader, { label, changes: done }: Done)
     const edit = edits.at(-1)?.ref === ref ? edits.at(-1) : undefined;
     const home = edit && standOf({ ref, payload: edit.fields ?? {}, previous: record ?? {} });
     if (home) homes.push(home);
-    const since = shown ? differingValues(entity, values, shown, names) : [];
+    const isUntold =
+      action === 'create' && !!shown && shown.version > (change.knownVersion ?? Infinity);
+    const began = isUntold ? { ...kind.defaults, ...values } : values;
+    const since = shown ? differingValues(entity, began, shown, namesIn(entity, began)) : [];
     if (shown && since.length > 0) {
       const area = since.includes('geometry') && { areaHa: shown.areaHa };
       const now = { ...pickValues(entity, shown, since), ...area };
@@ -119,7 +144,7 @@ async function invert(store: Store, sql: Reader, { label, changes: done }: Done)
         ...change,
         action: 'update',
         values: now,
-        previous: { ...shown, ...values },
+        previous: isUntold ? {} : { ...shown, ...values },
       });
     }
   }
@@ -135,8 +160,11 @@ async function invert(store: Store, sql: Reader, { label, changes: done }: Done)
   if (moved) {
     const plan = await PlanView.once(outlook, moved.ref.planId);
     const doneIds = new Set(refs.map(({ id }) => id));
-    const made = done.filter(({ ref, action }) => action === 'create' && plan.get('stand', ref.id));
-    changedSince.push(...made.flatMap((stand) => workSince(plan, stand, doneIds)));
+    const made = done.filter(
+      ({ ref, action }) =>
+        (action === 'create' || action === 'restore') && plan.get('stand', ref.id),
+    );
+    changedSince.push(...made.flatMap((stand) => workSince(plan, stand, doneIds, at)));
     try {
       // To undo an overlap's repair is to ask for the overlap back.
       if (label?.kind !== 'overlap') edits = fitUndo(edits as ReworkEdit[], done, plan);
