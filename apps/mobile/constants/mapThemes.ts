@@ -1,6 +1,7 @@
 import {
   AGE_CLASS_LABELS,
   GOAL_CLASS_LABELS,
+  OTHER_LAND,
   PROPOSAL_CLASS_LABELS,
   SITE_CLASS_LABELS,
   SPECIES_CLASS_LABELS,
@@ -17,10 +18,8 @@ export const MAP_THEME_LABELS = {
 };
 export type MapTheme = keyof typeof MAP_THEME_LABELS;
 
-const OTHER_LAND = { otherLand: 'Not forest' };
-
 export const CLASS_LABELS = {
-  species: { ...SPECIES_CLASS_LABELS, ...OTHER_LAND },
+  species: SPECIES_CLASS_LABELS,
   age: { ...AGE_CLASS_LABELS, ...OTHER_LAND },
   proposal: PROPOSAL_CLASS_LABELS,
   site: { ...SITE_CLASS_LABELS, ...OTHER_LAND },

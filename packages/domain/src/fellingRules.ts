@@ -11,6 +11,7 @@ const SOUTHERN_COUNTIES =
   'Blekinge,Dalarna,Gotland,Gävleborg,Halland,Jönköping,Kalmar,Kronoberg,Skåne,Stockholm,Södermanland,Uppsala,Värmland,Västmanland,Västra Götaland,Örebro,Östergötland'.split(
     ',',
   );
+const SOUTHERN = new RegExp(`^(${SOUTHERN_COUNTIES.map(plainName).join('|')})`);
 export const COUNTIES = [...NORTHERN_COUNTIES, ...SOUTHERN_COUNTIES].sort();
 
 /** A site between two rows takes the higher age. */
@@ -31,10 +32,7 @@ export const NOTIFY_FROM_HA = 0.5;
 export function lowestAge(siteIndex: string | null, county: string | null): number | null {
   const siteM = siteHeightOf(siteIndex);
   const row = siteM && LOWEST_AGES.find(({ fromSiteM }) => siteM >= fromSiteM);
-  const isSouthern = SOUTHERN_COUNTIES.some((name) =>
-    plainName(county ?? '').startsWith(plainName(name)),
-  );
-  return row ? row[isSouthern ? 'south' : 'north'] : null;
+  return row ? row[SOUTHERN.test(plainName(county ?? '')) ? 'south' : 'north'] : null;
 }
 
 /** The authority's layers know the border. Until they are here, Sweden's box has to do. */

@@ -2,25 +2,36 @@ import { formatMix, UNKNOWN } from './figures';
 import { recordOf } from './lists';
 import { proposalsOf, type Proposal } from './proposals';
 import { OPERATION_LABELS, type OperationType } from './records/operation';
-import { GOAL_CLASS_MEANINGS, GOAL_CLASSES, type Stand } from './records/stand';
+import { GOAL_CLASS_MEANINGS, GOAL_CLASSES, isForest, type Stand } from './records/stand';
 import { mainSpecies, SPECIES_LABELS } from './species';
 
 // Each table of labels is in the order that a legend or a report lists its classes.
 
 type Stocked = Partial<Pick<Stand, 'species' | 'volumeM3Ha' | 'devClass'>>;
 
-export const SPECIES_CLASS_LABELS = { ...SPECIES_LABELS, bare: 'No trees', none: 'Unknown' };
-export type SpeciesClass = keyof typeof SPECIES_CLASS_LABELS;
-
 /** Having no mix does not say that there are no trees: many registers leave the species out. */
-export function speciesClassOf({ species, volumeM3Ha, devClass }: Stocked): SpeciesClass {
-  if (species) return mainSpecies(species);
-  return volumeM3Ha === 0 || /^K[12]$/i.test(devClass ?? '') ? 'bare' : 'none';
-}
+export const hasNoTrees = ({ species, volumeM3Ha, devClass }: Stocked) =>
+  !species && (volumeM3Ha === 0 || /^K[12]$/i.test(devClass ?? ''));
 
 /** "70/20/10", "No trees" or "–" */
 export const mixWords = (stand: Stocked) =>
-  speciesClassOf(stand) === 'none' ? UNKNOWN : formatMix(stand.species ?? null);
+  stand.species || hasNoTrees(stand) ? formatMix(stand.species ?? null) : UNKNOWN;
+
+export const OTHER_LAND = { otherLand: 'Not forest' };
+
+export const SPECIES_CLASS_LABELS = {
+  ...SPECIES_LABELS,
+  bare: 'No trees',
+  none: 'Unknown',
+  ...OTHER_LAND,
+};
+export type SpeciesClass = keyof typeof SPECIES_CLASS_LABELS;
+
+export function speciesClassOf(stand: Stand): SpeciesClass {
+  if (!isForest(stand)) return 'otherLand';
+  if (stand.species) return mainSpecies(stand.species);
+  return hasNoTrees(stand) ? 'bare' : 'none';
+}
 
 export const AGE_CLASS_LABELS = {
   from0: '0–19 years',

@@ -99,7 +99,7 @@ describe('stand classes', () => {
     expect([null, 'MT', 'T14', 'g 16', 'B27', 'G40'].map(siteClassOf).join()).toBe(
       'none,none,from0,from16,from24,from32',
     );
-    expect(speciesClassOf({})).toBe('none');
+    expect(speciesClassOf({ landClass: 'forest' } as any)).toBe('none');
   });
 
   test('the next proposal decides', () => {

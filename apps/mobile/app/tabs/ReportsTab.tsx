@@ -3,7 +3,7 @@ import { faChartPie } from '@fortawesome/free-solid-svg-icons/faChartPie';
 import { faTableList } from '@fortawesome/free-solid-svg-icons/faTableList';
 import { useNavigation } from '@react-navigation/native';
 import { REPORTS } from '@tallmo/domain/reports/kinds';
-import { keyFigures } from '@tallmo/domain/reports/totals';
+import { keyFigures, projectionNote } from '@tallmo/domain/reports/totals';
 import { useMemo } from 'react';
 import { OverlapNotice } from '@/components/boundary/OverlapNotice';
 import { Card } from '@/components/kit/Card';
@@ -38,6 +38,7 @@ export function ReportsTab() {
   const navigation = useNavigation();
   const stands = useRecords('stand');
   const figures = useMemo(() => keyFigures(stands), [stands]);
+  const projection = useMemo(() => projectionNote(stands), [stands]);
 
   return (
     <Page title="Reports" subtitle={usePlan()?.name} toolbar={<SyncBanner />}>
@@ -53,6 +54,11 @@ export function ReportsTab() {
         <>
           <Card>
             <Figures figures={figures} />
+            {!!projection && (
+              <Text variant="value" tone="muted">
+                {projection}
+              </Text>
+            )}
           </Card>
           <OverlapNotice />
           <Card rows>

@@ -18,7 +18,7 @@ import { startTool } from '@/stores/map/tools';
 import { useMayWrite } from '@/stores/plan';
 import { MEASURE_TOOL, MeasureTool } from './MeasureTool';
 import { NavigatePanel } from './NavigatePanel';
-import { PLOT_TOOL, PlotTool } from './PlotTool';
+import { PlotTool, startPlotTool } from './PlotTool';
 import { PositionPill } from './PositionPill';
 import { TrackPanel } from './TrackPanel';
 
@@ -73,7 +73,7 @@ function ToolButtons() {
           floating
           icon={faCircleDot}
           label="Sample plot"
-          onPress={() => startTool(PLOT_TOOL)}
+          onPress={() => startPlotTool()}
         />
       )}
     </Stack>

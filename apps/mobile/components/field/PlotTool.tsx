@@ -13,19 +13,20 @@ import { HereButton } from './HereButton';
 import { confirmPlotStand } from './plotQuestions';
 import { ToolPanel } from './ToolPanel';
 
-export const PLOT_TOOL = 'sample plot';
+const PLOT_TOOL = 'sample plot';
 
-function close() {
-  plotStandId$.set(undefined);
-  stopTool(PLOT_TOOL);
+const close = () => stopTool(PLOT_TOOL);
+
+export function startPlotTool(meantStandId?: string) {
+  plotStandId$.set(meantStandId);
+  startTool(PLOT_TOOL);
 }
 
 /** Shows the stand on the map, for the centre of its next plot to be tapped. */
 export function placePlotIn(stand: Stand) {
   following$.set(false);
   showStand(stand);
-  plotStandId$.set(stand.id);
-  startTool(PLOT_TOOL);
+  startPlotTool(stand.id);
 }
 
 /** Chooses a new plot's centre, and with it the plot's stand. */

@@ -13,7 +13,7 @@ import { useAction } from '@/components/kit/useAction';
 import { useDiscardGuard } from '@/components/kit/useDiscardGuard';
 import { toastUndoable } from '@/components/sync/undo';
 import type { RecordForm } from '@/stores/drafts';
-import type { Reading } from './readDraft';
+import { DATE_MEASURED, type Reading } from './readDraft';
 import { RecordGone } from './RecordGone';
 
 /** It saves by itself, and gives true if it did. */
@@ -79,7 +79,8 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
   const [faulty] = Object.keys(reading?.errors ?? {});
   const invalid = faulty !== undefined;
   // The field itself may be scrolled out of view.
-  const faultyLabel = invalid && form?.dirty && kindOf(entity).fields[faulty]?.label;
+  const faultyField = invalid && form?.dirty ? kindOf(entity).fields[faulty] : undefined;
+  const faultyLabel = faultyField?.type === 'season' ? DATE_MEASURED : faultyField?.label;
   const [staysAtTop, setStaysAtTop] = useState(false);
   if (props.atEnd && invalid && !staysAtTop) setStaysAtTop(true);
   const footer = reading && (

@@ -19,13 +19,11 @@ import { dotted, isoDay } from '@/helpers/format';
 import type { RecordForm } from '@/stores/drafts';
 import { useRecords } from '@/stores/plan';
 import { FieldInput } from './FieldInput';
-import type { Reading } from './readDraft';
+import { DATE_MEASURED, type Reading } from './readDraft';
 import { SpeciesEditor } from './SpeciesEditor';
 import { standDraftOf, type StandDraft } from './standDraft';
 
 const { fields } = standKind;
-
-export const DATE_MEASURED = 'Date measured';
 
 const storedWords = (stand: Stand) =>
   `Of the stored age, ${valueWords('stand', 'ageYears', stand)}, and volume, ${valueWords('stand', 'volumeM3Ha', stand)}.`;

@@ -50,7 +50,7 @@ const typedIn = (draft: OperationDraft): Typed<'operation'> => ({
   doneDate: draft.status === 'done' ? pastDay(draft.doneDate) : asIs(null),
   ...yearIn(draft),
   removalPercent: parseTypedNumber(draft.removalPercent),
-  volumeM3: parseTypedNumber(draft.volumeM3 ?? ''),
+  volumeM3: parseTypedNumber((draft.status === 'done' && draft.volumeM3) || ''),
   comment: asIs(draft.comment.trim()),
 });
 

@@ -15,6 +15,9 @@ export interface Reading<E extends Entity> {
   errors: { [Field in keyof Fields<E>]?: string };
 }
 
+/** A form asks for a season by this date. */
+export const DATE_MEASURED = 'Date measured';
+
 export const asIs = (value: unknown): Checked<unknown> => ({ ok: true, value });
 
 /** A number as a field first shows it. The full value stays unless the user types another. */

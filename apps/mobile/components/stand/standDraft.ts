@@ -7,7 +7,7 @@ import {
   type StandFields,
 } from '@tallmo/domain/records/stand';
 import { mixOf, mixTotal, type SpeciesMix } from '@tallmo/domain/species';
-import { speciesClassOf } from '@tallmo/domain/standClasses';
+import { hasNoTrees } from '@tallmo/domain/standClasses';
 import { asIs, parseText, pastDay, readDraft, textOf, type Reading, type Typed } from './readDraft';
 
 export interface StandDraft extends Record<PlainField | 'number' | 'comment', string> {
@@ -25,7 +25,7 @@ export function standDraftOf(given: Partial<StandFields> = {}, season = seasonOf
     ...recordOf(PLAIN_FIELDS, (name) => textOf(stand[name])),
     number: given.number ?? '',
     species: stand.species ?? mixOf(() => 0),
-    noTrees: speciesClassOf(stand) === 'bare',
+    noTrees: hasNoTrees(stand),
     comment: given.comment ?? '',
     season,
     measuredOn: null,

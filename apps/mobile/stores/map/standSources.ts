@@ -36,7 +36,7 @@ function lookOf(view: PlanView, stand: Stand, season: number) {
   return {
     id: stand.id,
     number: namerFor(view.list('stand'))(stand),
-    species: inForest(speciesClassOf(stand)),
+    species: speciesClassOf(stand),
     age: inForest(ageClassOf(ageIn(stand, season))),
     proposal: proposalClassOf(view.ofStand('operation', stand.id)),
     site: inForest(siteClassOf(stand.siteIndex)),

@@ -49,13 +49,6 @@ export const keyOf = ({ planId, entity, id }: RecordRef) => `${planId}/${entity}
 
 export const kindOf = (entity: Entity) => KINDS[entity] as RecordKind;
 
-/** The fields that make one value with this one, itself included: a figure, then its season. */
-export function valueOf(entity: Entity, field: string): string[] {
-  const { fields } = kindOf(entity);
-  const main = fields[field]?.partOf ?? field;
-  return [main, ...Object.keys(fields).filter((name) => fields[name]?.partOf === main)];
-}
-
 export const STAND_CHILDREN = ['operation', 'comment', 'samplePlot'] as const;
 export type StandChild = (typeof STAND_CHILDREN)[number];
 

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { entryAfter, entryOf, readEntry } from '@tallmo/domain/field/plotEntry';
 import { plotResult, type PlotResult } from '@tallmo/domain/field/plots';
-import type { SamplePlot } from '@tallmo/domain/records/samplePlot';
+import { samplePlotKind, type SamplePlot } from '@tallmo/domain/records/samplePlot';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { mainSpecies } from '@tallmo/domain/species';
 import { fieldLabel, valueWords } from '@tallmo/domain/wording/fields';
@@ -114,7 +114,14 @@ function PlotForm({ params, stand, subtitle }: FormProps) {
     else placePlotIn(within);
   }
 
-  const [fault] = [...faults.values(), ...gaps.values()];
+  function read({ draft }: RecordForm<'samplePlot', PlotDraft>) {
+    const tally = draft.method === 'trees' ? 'trees' : 'basalAreas';
+    const errors = [...faults, ...gaps].map(
+      ([at, message]) => [at in samplePlotKind.fields ? at : tally, message] as const,
+    );
+    return { fields: {}, errors: Object.fromEntries(errors) };
+  }
+
   const save = (open: RecordForm<'samplePlot', PlotDraft>) => savePlot(open, saving);
   return (
     <RecordFormSheet
@@ -127,7 +134,7 @@ function PlotForm({ params, stand, subtitle }: FormProps) {
         typeof form !== 'string' && <ResultCard result={result} fault={faults.get('volume')} />
       }
       form={form}
-      read={() => ({ fields: {}, errors: fault ? { trees: fault } : {} })}
+      read={read}
       save={save}
       otherSaves={[
         ...(start

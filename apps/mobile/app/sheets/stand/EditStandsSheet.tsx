@@ -33,8 +33,7 @@ import {
   type OperationDraft,
 } from '@/components/stand/operationDraft';
 import { OperationFormFields } from '@/components/stand/OperationFormFields';
-import { parseText, pastDay, readDraft, textOf } from '@/components/stand/readDraft';
-import { DATE_MEASURED } from '@/components/stand/StandFormFields';
+import { DATE_MEASURED, parseText, pastDay, readDraft, textOf } from '@/components/stand/readDraft';
 import { toastUndoable } from '@/components/sync/undo';
 import { dotted, isoDay } from '@/helpers/format';
 import { useProtections } from '@/stores/authority';
@@ -43,11 +42,12 @@ import { selection$, useSelectedStands } from '@/stores/register';
 import { replica } from '@/stores/replica';
 
 const TASKS = { field: 'Set a field', measured: DATE_MEASURED, propose: 'Propose operation' };
+const NO_FIELD = { value: '', label: 'Choose a field' } as const;
 const FIELDS = PLAIN_FIELDS.map((value) => ({ value, label: standKind.fields[value].label }));
 
 interface Draft extends OperationDraft {
   task: keyof typeof TASKS;
-  field: PlainField;
+  field: PlainField | '';
   text: string;
   measuredOn: string | null;
 }
@@ -69,10 +69,13 @@ const update = ({ id }: Stand, fields: Partial<StandFields>): Edit => ({
 const JOBS: Record<Draft['task'], (draft: Draft, stands: Stand[]) => Job> = {
   field({ field, text }, stands) {
     const { fields, errors } = readDraft('stand', {
-      [field]: parseText(standKind.fields[field], text),
+      [field]: field
+        ? parseText(standKind.fields[field], text)
+        : { ok: false, message: NO_FIELD.label },
     });
     const counted = formatCount(stands.length, 'stand');
-    const label = fields[field] === null ? `Clear it in ${counted}` : `Set it in ${counted}`;
+    const label =
+      field && fields[field] === null ? `Clear it in ${counted}` : `Set it in ${counted}`;
     return { label, stands, errors, editOf: (stand) => update(stand, withSeasons(fields)) };
   },
   measured({ measuredOn }, stands) {
@@ -120,7 +123,7 @@ export function EditStandsSheet() {
   const [blank] = useState<Draft>(() => ({
     ...operationDraftOf({ standId: '', status: 'proposed' }),
     task: 'field',
-    field: 'goalClass',
+    field: '',
     text: '',
     measuredOn: null,
   }));
@@ -170,17 +173,21 @@ export function EditStandsSheet() {
           <CardLine>
             <Select
               label="Field"
-              options={FIELDS}
+              options={field ? FIELDS : [NO_FIELD, ...FIELDS]}
               value={field}
-              onChange={(name) => change({ field: name, text: textOf(standKind.defaults[name]) })}
+              onChange={(name) =>
+                change({ field: name, text: name && textOf(standKind.defaults[name]) })
+              }
             />
           </CardLine>
-          <FieldInput
-            field={standKind.fields[field]}
-            value={draft.text}
-            error={errors[field]}
-            onChange={(text) => change({ text })}
-          />
+          {!!field && (
+            <FieldInput
+              field={standKind.fields[field]}
+              value={draft.text}
+              error={errors[field]}
+              onChange={(text) => change({ text })}
+            />
+          )}
         </Card>
       )}
       {task === 'measured' && (

@@ -104,7 +104,7 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
           <OperationFormFields
             form={open}
             errors={errors}
-            without={status && ['status']}
+            without={status === open.draft.status ? ['status'] : []}
             stand={stand}
             proposed={proposed}
             consequences={consequences}
