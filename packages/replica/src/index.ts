@@ -13,13 +13,12 @@ export type { Edit, SaveLabel } from './queue/save';
 export type { UndoPreview, UndoTarget } from './queue/undo';
 export type { RecordChange, WaitingChange } from './queue/waiting';
 
-export { retryDelayMs } from './sync/backoff';
-export { coalesce } from './sync/coalesce';
+export { coalesce } from './timing';
 export type { SyncStatus } from './sync/syncer';
 
 export type { PlanEntry } from './view/planList';
-export type { PlanEntity, PlanReader, PlanView, ViewChange } from './view/planView';
-export { standFeatures } from './view/standFeatures';
+export type { PlanEntity, PlanView, ViewChange } from './view/planView';
+export { standFeatures } from './view/planView';
 export { watchOverlaps, type PlanOverlaps } from './view/watchOverlaps';
 
 export { nextLookMs } from './photos/downloads';

@@ -3,7 +3,7 @@ import { ReplicaError } from './errors';
 import type { Clock, Transport } from './ports';
 import type { Replica } from './replica';
 import { Signal } from './signal';
-import { systemClock } from './systemClock';
+import { systemClock } from './timing';
 import type { PlanEntry } from './view/planList';
 import type { PlanView } from './view/planView';
 

@@ -1,5 +1,5 @@
 import type { Steps } from '@tallmo/domain/authority/steps';
-import { systemClock } from './systemClock';
+import { systemClock } from './timing';
 
 const SLICE_MS = 16;
 

@@ -6,7 +6,7 @@ import type { Database, Transaction } from './storage/database';
 import { growRecords, migrate } from './storage/migrations';
 import { MirroredShelf } from './storage/shelf';
 import { followAccount } from './sync/recovery';
-import { systemClock } from './systemClock';
+import { systemClock } from './timing';
 
 /** A plan whose records this device keeps. */
 export interface Download {

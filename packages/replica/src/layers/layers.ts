@@ -6,7 +6,7 @@ import { dequal } from 'dequal';
 import pLimit from 'p-limit';
 import { Requests, type MapDevice } from '../mapDevice';
 import { Signal } from '../signal';
-import { coalesce } from '../sync/coalesce';
+import { coalesce } from '../timing';
 import type { PlanView, ViewChange } from '../view/planView';
 import { onWholePulls } from '../view/wholePulls';
 import type { FetchMode } from './fetcher';

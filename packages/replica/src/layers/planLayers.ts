@@ -23,7 +23,7 @@ import { sumOf } from '@tallmo/domain/lists';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { dequal } from 'dequal';
 import pLimit from 'p-limit';
-import { systemClock } from '../systemClock';
+import { systemClock } from '../timing';
 import type { PlanView } from '../view/planView';
 import { Fetcher, type FetchMode } from './fetcher';
 import type { Layers } from './layers';

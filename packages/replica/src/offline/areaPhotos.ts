@@ -4,7 +4,7 @@ import type { MapDevice } from '../mapDevice';
 import type { Photos } from '../photos/photos';
 import { photoFile } from '../photos/ports';
 import { Signal } from '../signal';
-import { retryDelayMs } from '../sync/backoff';
+import { retryDelayMs } from '../timing';
 import type { PartStatus } from './area';
 
 const USUAL_BYTES = { full: 500_000, thumbnail: 30_000 };

@@ -12,8 +12,7 @@ import { ReplicaError } from '../errors';
 import type { Layers } from '../layers/layers';
 import { isUnreachable, LONGEST_RETRY_MS, Requests, type MapDevice } from '../mapDevice';
 import { Signal } from '../signal';
-import { retryDelayMs } from '../sync/backoff';
-import { coalesce } from '../sync/coalesce';
+import { coalesce, retryDelayMs } from '../timing';
 import type { PlanEntry } from '../view/planList';
 import {
   footprintOf,

@@ -5,7 +5,7 @@ import {
   type PhotoSize,
 } from '@tallmo/domain/notes/photos';
 import pLimit from 'p-limit';
-import { retryDelayMs } from '../sync/backoff';
+import { retryDelayMs } from '../timing';
 import { photoPath, type PhotoPorts } from './ports';
 
 // A browser allows six requests to a host, and sync needs two of them.

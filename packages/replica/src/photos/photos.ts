@@ -1,15 +1,12 @@
 import type { PhotoRef } from '@tallmo/domain/notes/photos';
 import { Signal } from '../signal';
 import type { Store } from '../store';
-import { retryDelayMs } from '../sync/backoff';
-import { coalesce } from '../sync/coalesce';
+import { coalesce, retryDelayMs } from '../timing';
 import type { Syncer } from '../sync/syncer';
 import { photoDownloader } from './downloads';
-import { Outbox } from './outbox';
+import { Outbox, queueAwaited, sendQueued } from './outbox';
 import type { PhotoPorts } from './ports';
-import { Tidier } from './tidy';
-import { queueAwaited, sendQueued } from './uploads';
-import { pendingKeys, readUses } from './uses';
+import { pendingKeys, readUses, Tidier } from './tidy';
 
 export type Photos = Awaited<ReturnType<typeof openPhotos>>;
 

@@ -1,5 +1,5 @@
 import type { Store } from '../store';
-import { retryDelayMs } from './backoff';
+import { retryDelayMs } from '../timing';
 import type { Link } from './link';
 import { hasChangesToSend } from './push';
 import type { Syncer, SyncOutcome } from './syncer';

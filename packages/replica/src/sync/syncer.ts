@@ -2,7 +2,7 @@ import { ReplicaError } from '../errors';
 import { redoReshapings } from '../queue/resolve';
 import { Signal } from '../signal';
 import type { Store } from '../store';
-import { coalesce } from './coalesce';
+import { coalesce } from '../timing';
 import { Interruption, Refusal, type Link } from './link';
 import { recheckLosses } from './losses';
 import { Puller } from './pull';

@@ -8,6 +8,7 @@ import {
   type Records,
   type StandChild,
 } from '@tallmo/domain/records/kinds';
+import type { Stand } from '@tallmo/domain/records/stand';
 import { dequal } from 'dequal';
 import { ownShape, shownRecord, type Outlook } from '../queue/overlay';
 import { Signal } from '../signal';
@@ -215,4 +216,17 @@ export class PlanView {
     }
     if (entities.length > 0) this.changed.send(change);
   }
+}
+
+/** A GeoJSON FeatureCollection as text, joined from the stored boundaries without parsing them. */
+export function standFeatures(
+  view: Pick<PlanView, 'boundaryText'>,
+  stands: readonly Stand[],
+  propertiesOf: (stand: Stand) => object,
+): string {
+  const features = stands.map(
+    (stand) =>
+      `{"type":"Feature","properties":${JSON.stringify(propertiesOf(stand))},"geometry":${view.boundaryText(stand.id) ?? null}}`,
+  );
+  return `{"type":"FeatureCollection","features":[${features.join()}]}`;
 }

@@ -6,7 +6,7 @@ import {
 } from '@tallmo/domain/reshaping/overlaps';
 import { inSlices, letScreenDraw } from '../slices';
 import type { Shelf } from '../storage/shelf';
-import { coalesce } from '../sync/coalesce';
+import { coalesce } from '../timing';
 import type { PlanView } from './planView';
 
 const KEY = 'tiling';

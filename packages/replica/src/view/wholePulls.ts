@@ -1,4 +1,4 @@
-import { systemClock } from '../systemClock';
+import { systemClock } from '../timing';
 import type { PlanView, ViewChange } from './planView';
 
 /** After this long with no next page, the link may be gone. */
