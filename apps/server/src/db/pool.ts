@@ -26,7 +26,7 @@ export function prepared(text: string): QueryConfig {
   return { name: names.get(text), text };
 }
 
-const BULK = { rows: 100, pages: 100 };
+const BULK = { rows: 100, pages: 20 };
 
 /**
  * Call after adding rows. Plans that were made for a small table scan it for each look-up and each

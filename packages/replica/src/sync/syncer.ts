@@ -71,12 +71,15 @@ export class Syncer {
   readonly round = coalesce(() =>
     this.attempt(async () => {
       for (const planId of this.store.downloads.all.keys()) this.stalePlans.add(planId);
+      // The list is asked for beside the push, which saves a round trip unless the push changes it.
+      const listing = this.puller.pullList();
+      listing.catch(() => {});
       // A push that the server chokes on must not keep others' work from arriving.
       const pushFault = await this.pushAll().catch((error: unknown) => {
         if (outcomeOf(error) !== 'serverTrouble') throw error;
         return error;
       });
-      this.listIsStale = true;
+      await listing;
       await this.pullStale();
       if (pushFault) throw pushFault;
       // What has been pulled may have freed waiting actions.
