@@ -178,14 +178,15 @@ describe('a delete that says what it has seen', () => {
     ]);
   });
 
-  test("minds its author's other device, but not its own, nor other stands", async () => {
+  test("minds its author's other device and what it relayed, but not its own work", async () => {
     const { owner, editor, planId, standIds, make } = await scene();
     const { cursor: seen } = await pull(owner, planId);
     await push(owner, make('operation', thinning(standIds[0]!)));
     await push(await server.signUp(owner.email), make('operation', thinning(standIds[1]!)));
     await push(editor, make('note', { title: 'Road' }));
+    await push(owner, make('operation', thinning(standIds[2]!), { relayed: true }));
     const deletes = standIds.map((id) => ({ ...change(planId, 'stand', id, 1), seen }));
-    expect(outcomes(await push(owner, ...deletes))).toEqual(['applied', 'conflict', 'applied']);
+    expect(outcomes(await push(owner, ...deletes))).toEqual(['applied', 'conflict', 'conflict']);
   });
 
   test('of a plan minds anything in it, and has seen nothing by an empty or outdated cursor', async () => {

@@ -37,6 +37,8 @@ export interface Change {
   was?: { photoKeys: string[] };
   /** On a change to a note or a comment that is sent again after a restore from backup. */
   first?: FirstApplied;
+  /** It gives a restored server what others may have written, so a delete has not thereby seen it. */
+  relayed?: boolean;
 }
 
 /** How a change was first applied: the epoch, the version that it made, and the reply's `at`. */

@@ -60,6 +60,7 @@ function onTheWire(list: ActionList, action: Action): Change[] {
       seen: change.seen,
       settles: change.settles,
       lost: isConceded || undefined,
+      relayed: action.label?.kind === 'sendBack' || undefined,
       was: photoKeys && { photoKeys },
       first: kindOf(ref.entity).conflictRule === 'author' ? change.first : undefined,
     };

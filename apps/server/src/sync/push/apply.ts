@@ -11,7 +11,7 @@ import type { Sound } from './judge';
 /** What the log keeps of a change besides its values. */
 type Origin = Pick<
   Change,
-  'id' | 'createdAt' | 'action' | 'kind' | 'details' | 'settles' | 'first'
+  'id' | 'createdAt' | 'action' | 'kind' | 'details' | 'settles' | 'first' | 'relayed'
 >;
 type Happening = Pick<
   LoggedChange,
@@ -31,7 +31,7 @@ function believableTime(claimed: string, now: string): string {
 }
 
 function log(batch: Batch, ref: RecordRef, origin: Origin, happening: Happening): number {
-  const { id, action, kind, details, settles, first } = origin;
+  const { id, action, kind, details, settles, first, relayed } = origin;
   const { planId, entity, id: entityId } = ref;
   const seq = ++planOf(batch, ref).counter;
   const madeAt = believableTime(origin.createdAt, batch.at);
@@ -47,6 +47,7 @@ function log(batch: Batch, ref: RecordRef, origin: Origin, happening: Happening)
     details,
     settles,
     first,
+    relayed,
     ...happening,
   };
   batch.log.push(entry);

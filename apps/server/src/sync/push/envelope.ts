@@ -9,6 +9,7 @@ import { z } from 'zod';
 const isObject = (value: unknown): value is Values =>
   typeof value === 'object' && value !== null && !Array.isArray(value);
 
+const flag = z.boolean('must be true or false');
 const version = whole(0, 2 ** 31 - 1);
 
 /** Left out or null, it is not there. */
@@ -49,7 +50,8 @@ const shape = z
     after: optional(z.array(id, 'must be a list')),
     seen: optional(z.string('must be a cursor')),
     settles: optional(id),
-    lost: optional(z.boolean('must be true or false')),
+    lost: optional(flag),
+    relayed: optional(flag),
     was: optional(
       z.object(
         { photoKeys: z.array(z.string('must be text'), 'must be a list') },

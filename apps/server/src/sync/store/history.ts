@@ -118,7 +118,7 @@ export async function readHistory(db: Queryable, request: HistoryRequest): Promi
 }
 
 const FROM_ELSEWHERE = `seq > k.seen AND status = 'applied'
-  AND session_id IS DISTINCT FROM $4 AND id <> ALL($5)`;
+  AND (session_id IS NULL OR (session_id <> $4 AND id <> ALL($5)))`;
 
 /**
  * For each stand or plan, what has been done to it, on it or in it since the counter stood at

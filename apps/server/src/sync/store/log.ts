@@ -14,7 +14,7 @@ export type Rejection = Extract<ChangeResult, { status: 'rejected' }>;
 
 export interface LoggedChange extends Pick<
   Change,
-  'action' | 'kind' | 'details' | 'settles' | 'first'
+  'action' | 'kind' | 'details' | 'settles' | 'first' | 'relayed'
 > {
   id: string;
   status: 'applied' | 'conflict';
@@ -61,11 +61,14 @@ export async function appendToLog(db: Queryable, sender: Sender, at: string, log
     prepared(`INSERT INTO changes (user_id, session_id, received_at,
        id, status, plan_id, seq, entity, entity_id, op, version, base_version, new_values,
        old_values, made_at, action, kind, details, settles, first_applied, code, reason, message)
-     SELECT $1, $2, $3, * FROM json_to_recordset($4) AS sent(
+     SELECT $1, CASE WHEN relayed THEN NULL ELSE $2::uuid END, $3,
+       id, status, "planId", seq, entity, "entityId", op, version, "baseVersion", "values",
+       previous, "madeAt", action, kind, details, settles, first, code, reason, message
+     FROM json_to_recordset($4) AS sent(
        id uuid, status text, "planId" uuid, seq int8, entity text, "entityId" uuid, op text,
        version int, "baseVersion" int, "values" json, previous json, "madeAt" timestamptz,
        action uuid, kind text, details json, settles uuid, first json, code int2, reason text,
-       message text)`),
+       message text, relayed bool)`),
     [sender.userId, sender.sessionId, at, JSON.stringify(log)],
   );
   await noteGrowth(db, 'changes', log.length);
