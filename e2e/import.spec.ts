@@ -8,6 +8,7 @@ import {
 } from '../apps/server/test/import/files';
 import { tapMap } from './steps/map';
 import { closeSheet, openPlan, openStand, showTab } from './steps/plans';
+import { openReport } from './steps/reports';
 import { answer, button, figure, fillIn, sheet } from './steps/stand';
 import { takeOffline } from './steps/sync';
 import { exportPlan, pickFile, startImport } from './steps/transfer';
@@ -101,12 +102,35 @@ test('an import asks for what the files leave open, in a plan made offline', asy
   });
 });
 
-test('a viewer exports the plan and its register offline', async ({ northLot: _, device }) => {
-  const page = await takeOffline(await device(VIEWER));
+test('a viewer exports the plan offline, and a part of it for a contractor', async ({
+  northLot: _,
+  device,
+}) => {
+  const phone = await device(VIEWER, { viewport: SMALL_PHONE });
+  const page = await takeOffline(phone);
   const exported = await exportPlan(page, 'GeoJSON');
   expect(exported[0]).toBe('North lot.geojson');
-  expect((await read(exported)).stands).toEqual((await read(GEOJSON)).stands);
+  const { stands } = await read(GEOJSON);
+  expect((await read(exported)).stands).toEqual(stands);
 
   const [, csv] = await exportPlan(page, 'Swedish CSV');
-  expect(csv).toContain(`\r\n12;4,54;96;21,6;255;T22;70;20;10;0;0;S2;PG;"${COMMENT_OF_12}";Final`);
+  expect(String(csv)).toContain(
+    `\r\n12;4,54;96;21,6;255;T22;70;20;10;0;0;S2;PG;"${COMMENT_OF_12}";Final`,
+  );
+
+  await phone.goOnline();
+  expect((await read(await exportPlan(page, 'Everything'))).stands).toEqual(stands);
+
+  await showTab(page, 'Stands');
+  await page.getByRole('searchbox').fill('hänsynsträd');
+  await showTab(page, 'Reports');
+  await page.getByRole('switch', { name: 'Only the stands in the list' }).click();
+  const report = await openReport(page, 'Stand register');
+  await expect(report).toContainText('1 of 29 stands');
+  await expect(report.getByRole('img', { name: 'The numbered stands' })).toContainText('50 m');
+  await expect(report.getByText('Key habitat', { exact: true })).toBeAttached();
+  await closeSheet(page);
+  expect((await read(await exportPlan(page, 'shapefile'))).stands).toMatchObject([
+    { number: '12' },
+  ]);
 });

@@ -24,12 +24,12 @@ export async function pickFile(page: Page, role: 'map' | 'register', [name, cont
 }
 
 /** From any tab. Gives the file that the browser saves. */
-export async function exportPlan(page: Page, format: string): Promise<[string, string]> {
+export async function exportPlan(page: Page, format: string): Promise<[string, Buffer]> {
   await showTab(page, 'Settings');
   await button(page, /^Export plan/).click();
   await page.getByRole('radio', { name: format }).click();
   const saved = page.waitForEvent('download');
   await button(page, 'Export').click();
   const download = await saved;
-  return [download.suggestedFilename(), await readFile(await download.path(), 'utf8')];
+  return [download.suggestedFilename(), await readFile(await download.path())];
 }

@@ -1,5 +1,6 @@
 import type { ErrorReply } from '@tallmo/domain/sync/wire';
 import axios, { AxiosError, isAxiosError, type AxiosAdapter, type AxiosProgressEvent } from 'axios';
+import { fetch } from 'expo/fetch';
 import { serverUrl } from './serverUrl';
 
 const TIMEOUT_MS = 30_000;
@@ -68,11 +69,29 @@ http.interceptors.response.use(null, async (error: unknown) => {
   throw error;
 });
 
+const NO_CONNECTION = 'No connection to the server. Try again when you have coverage.';
+const UNREACHABLE = "The server can't be reached. Try again later.";
+
+/** For a file too large to hold in a phone's memory, as `http` would. */
+export async function postForFile(path: string, json: object, signal: AbortSignal) {
+  const headers = {
+    Authorization: bearer(signer?.token ?? ''),
+    'Content-Type': 'application/json',
+  };
+  const request = { method: 'POST', headers, body: JSON.stringify(json), signal };
+  const reply = await fetch(serverUrl + path, request).catch((cause: unknown) => {
+    throw new Error(NO_CONNECTION, { cause });
+  });
+  if (reply.ok && reply.body) return reply.body;
+  const refusal = (await reply.json().catch(() => null)) as Partial<ErrorReply> | null;
+  throw new Error(refusal?.error?.message ?? UNREACHABLE);
+}
+
 /** What to tell the user about a failure. */
 export function errorMessage(error: unknown): string {
   if (!isAxiosError<Partial<ErrorReply> | null>(error)) {
     return error instanceof Error ? error.message : 'Something went wrong. Try again.';
   }
-  if (!error.response) return 'No connection to the server. Try again when you have coverage.';
-  return error.response.data?.error?.message ?? "The server can't be reached. Try again later.";
+  if (!error.response) return NO_CONNECTION;
+  return error.response.data?.error?.message ?? UNREACHABLE;
 }

@@ -10,15 +10,20 @@ export interface TextFile {
   mimeType: string;
 }
 
-async function shareFile(name: string, contents: string | Uint8Array, mimeType: string) {
+async function shareFile(name: string, fill: (file: File) => unknown, mimeType: string) {
   const file = new File(Paths.cache, 'Shared', name.replace(/[\\/:*?"<>|%#[\]\s]+/g, '-'));
   file.create({ intermediates: true, overwrite: true });
-  file.write(contents);
+  await fill(file);
   await shareAsync(file.uri, { mimeType, dialogTitle: name });
 }
 
+/** Hands on a zip once all of it has arrived. */
+export const saveDownload = (name: string, bytes: ReadableStream<Uint8Array>) =>
+  shareFile(name, (file) => bytes.pipeTo(file.writableStream()), 'application/zip');
+
 /** Hands a file to the user: through the share sheet on a phone, as a download in a browser. */
-export const saveFile = ({ name, text, mimeType }: TextFile) => shareFile(name, text, mimeType);
+export const saveFile = ({ name, text, mimeType }: TextFile) =>
+  shareFile(name, (file) => file.write(text), mimeType);
 
 /** Prints the HTML to a PDF, and hands that on through the share sheet. */
 export async function savePdf(html: string, name: string): Promise<void> {
@@ -30,5 +35,5 @@ export async function savePdf(html: string, name: string): Promise<void> {
   const printed = new File(uri);
   const bytes = await printed.bytes();
   printed.delete();
-  await shareFile(`${name}.pdf`, bytes, 'application/pdf');
+  await shareFile(`${name}.pdf`, (file) => file.write(bytes), 'application/pdf');
 }

@@ -3,13 +3,21 @@ import type { TextFile } from './saveFile';
 // The browser reads the address only once the download has begun, which may wait on a question.
 const ADDRESS_LIFE_MS = 60_000;
 
-export async function saveFile({ name, text, mimeType }: TextFile): Promise<void> {
-  // A Blob takes several times longer to encode a text by itself.
-  const bytes = new TextEncoder().encode(text);
-  const href = URL.createObjectURL(new Blob([bytes], { type: `${mimeType};charset=utf-8` }));
+function download(name: string, blob: Blob) {
+  const href = URL.createObjectURL(blob);
   Object.assign(document.createElement('a'), { href, download: name }).click();
   setTimeout(() => URL.revokeObjectURL(href), ADDRESS_LIFE_MS);
 }
+
+// A Blob takes several times longer to encode a text by itself.
+export const saveFile = async ({ name, text, mimeType }: TextFile) =>
+  download(name, new Blob([new TextEncoder().encode(text)], { type: `${mimeType};charset=utf-8` }));
+
+export const saveDownload = async (name: string, bytes: ReadableStream<Uint8Array>) =>
+  download(
+    name,
+    await new Response(bytes, { headers: { 'Content-Type': 'application/zip' } }).blob(),
+  );
 
 // Laying the pages out for the hidden frame too would take far longer than printing them.
 const PAPER_ONLY = '<style media="screen">body { display: none }</style></head>';

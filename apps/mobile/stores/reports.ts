@@ -1,11 +1,13 @@
+import { grouped, t } from '@tallmo/domain/language';
 import { REPORTS, type ReportKind } from '@tallmo/domain/reports/kinds';
-import { sheetDrawer } from '@tallmo/domain/reports/mapDrawing';
+import { reportMaps } from '@tallmo/domain/reports/mapDrawing';
 import { useMemo } from 'react';
 import { attributions } from '@/helpers/authorityWords';
 import { dotted, formatCount, formatDate } from '@/helpers/format';
 import type { Report } from '@/helpers/reports/html';
-import { useCatalogue, useProtections } from './authority';
+import { useAreas, useCatalogue, useProtections } from './authority';
 import { useOverlaps } from './boundary/overlaps';
+import { useChosenStands } from './chosenStands';
 import { usePlan, usePlanView, useRecords } from './plan';
 import { useWaiting } from './sync';
 
@@ -22,7 +24,8 @@ function useStanding(planId: string | undefined): string {
 export function useReport(kind: ReportKind): Report {
   const plan = usePlan();
   const view = usePlanView();
-  const stands = useRecords('stand');
+  const all = useRecords('stand');
+  const { stands, isPart } = useChosenStands();
   const operations = useRecords('operation');
   const protections = useProtections();
   const { layers, omissions } = useCatalogue();
@@ -30,9 +33,22 @@ export function useReport(kind: ReportKind): Report {
   const { title, build } = REPORTS[kind];
 
   const body = useMemo(() => {
-    const source = { stands, operations, protections, layerCaveat };
-    return { ...build(source), drawSheet: sheetDrawer(source, (id) => view?.boundary(id)) };
-  }, [build, stands, operations, protections, layerCaveat, view]);
+    const ids = isPart && new Set(stands.map(({ id }) => id));
+    const own = ids ? operations.filter(({ standId }) => ids.has(standId)) : operations;
+    return build({ stands, operations: own, protections, layerCaveat });
+  }, [build, stands, isPart, operations, protections, layerCaveat]);
+
+  const areas = useAreas('all');
+  const maps = useMemo(() => {
+    const boundaryOf = (id: string) => view?.boundary(id);
+    return reportMaps(body.mapSheets ?? [], {
+      stands: all,
+      protections,
+      boundaryOf,
+      layers,
+      areas: [...(areas?.values() ?? [])],
+    });
+  }, [body, all, protections, view, layers, areas]);
 
   const { note, done } = useOverlaps();
   const notes = useMemo(
@@ -43,9 +59,16 @@ export function useReport(kind: ReportKind): Report {
   return {
     ...body,
     notes,
+    maps,
     title,
     planName: plan?.name ?? '',
-    subtitle: dotted(plan?.name, plan?.municipality, formatDate(Date.now())),
+    subtitle: dotted(
+      plan?.name,
+      plan?.municipality,
+      isPart &&
+        t('{{some}} of {{all}} stands', { some: grouped(stands.length), all: grouped(all.length) }),
+      formatDate(Date.now()),
+    ),
     standing: useStanding(plan?.id),
   };
 }

@@ -127,6 +127,8 @@ test('a shapefile of chosen stands is in SWEREF 99 TM, and keeps their fields', 
       ({ geometry, otherColumns, labelPoint, ...fields }) => ({ ...fields, otherColumns: null }),
     ),
   );
+  const all = await exported({ format: 'shapefile' });
+  expect((await read(['stands.zip', all])).stands).toHaveLength(WANTED.length);
   const none = await owner.request('POST', `/plans/${planId}/export`, {
     format: 'shapefile',
     standIds: [],

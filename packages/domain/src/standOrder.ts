@@ -22,6 +22,13 @@ export function namerFor(stands: readonly Numbered[]): Namer {
   return namer;
 }
 
+/** Some of a plan's stands, which keep the names that they have in all of it. */
+export function someOf<Item extends Numbered>(all: readonly Item[], some: readonly Item[]): Item[] {
+  const part = [...some];
+  namers.set(part, namerFor(all));
+  return part;
+}
+
 // Intl.Collator would do, but on Android each comparison leaves the JavaScript engine.
 function sortKey(number: string): string {
   const padded = (digits: string) => digits.padStart(12, '0');

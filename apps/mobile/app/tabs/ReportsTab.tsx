@@ -12,9 +12,11 @@ import { Page } from '@/components/kit/Page';
 import { Row } from '@/components/kit/Row';
 import { EmptyState } from '@/components/kit/ScreenStates';
 import { Text } from '@/components/kit/Text';
+import { FollowList } from '@/components/register/FollowList';
 import { SyncBanner } from '@/components/sync/SyncBanner';
 import { EmptyPlanActions } from '@/components/transfer/EmptyPlanActions';
-import { usePlan, useRecords } from '@/stores/plan';
+import { useChosenStands } from '@/stores/chosenStands';
+import { usePlan } from '@/stores/plan';
 
 const LISTED = [
   {
@@ -36,7 +38,8 @@ const LISTED = [
 
 export function ReportsTab() {
   const navigation = useNavigation();
-  const stands = useRecords('stand');
+  const chosen = useChosenStands();
+  const { stands } = chosen;
   const figures = useMemo(() => keyFigures(stands), [stands]);
   const projection = useMemo(() => projectionNote(stands), [stands]);
 
@@ -60,6 +63,7 @@ export function ReportsTab() {
               </Text>
             )}
           </Card>
+          <FollowList chosen={chosen} />
           <OverlapNotice />
           <Card rows>
             {LISTED.map(({ kind, ...row }) => (

@@ -11,12 +11,14 @@ import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { font } from '@/constants/fonts';
 import { mapStroke } from '@/constants/paper';
-import { useTheme } from '@/constants/theme';
-import { mapKey, sheetTitle, standPaint } from '@/helpers/reports/colors';
+import { space, useTheme } from '@/constants/theme';
+import { paintMap } from '@/helpers/reports/colors';
 import type { Report } from '@/helpers/reports/html';
 
 /** Up to this many stands, there is room for numbers larger than the printed ones. */
 const FEW_STANDS = 40;
+
+const LINE_SWATCH = { width: space.md, height: space.xs / 2 };
 
 interface Props {
   report: Report;
@@ -25,16 +27,16 @@ interface Props {
   onTurn(turned: number): void;
 }
 
-export function ReportMap({ report: { mapSheets = [], drawSheet }, turned, onTurn }: Props) {
+export function ReportMap({ report: { maps }, turned, onTurn }: Props) {
   const theme = useTheme();
-  const count = mapSheets.length;
-  const sheet = mapSheets.at(turned % count);
-  const drawing = useMemo(() => sheet && drawSheet(sheet), [sheet, drawSheet]);
-  if (!sheet || !drawing) return null;
+  const count = maps.length;
+  const map = maps.at(turned % count);
+  const painted = useMemo(() => map && paintMap(map.draw(), theme), [map, theme]);
+  if (!map || !painted) return null;
 
   const { colors } = theme;
-  const { fills, outlineWords } = mapKey(drawing, theme);
-  const fontSize = drawing.stands.length > FEW_STANDS ? SHEET.numberSize : mapStroke.numberOnScreen;
+  const { height, paths, texts, key } = painted;
+  const fontSize = texts.length > FEW_STANDS ? SHEET.numberSize : mapStroke.numberOnScreen;
   const pager = count > 1 && (
     <Stack row gap="sm">
       <RoundButton icon={faChevronLeft} label="Previous map" onPress={() => onTurn(turned - 1)} />
@@ -43,30 +45,22 @@ export function ReportMap({ report: { mapSheets = [], drawSheet }, turned, onTur
   );
 
   return (
-    <Card title={sheetTitle(mapSheets.indexOf(sheet), count)} aside={pager}>
+    <Card title={map.title} aside={pager}>
       <View
         accessible
         role="img"
         aria-label="The numbered stands"
-        style={{ aspectRatio: SHEET.width / drawing.height }}
+        style={{ aspectRatio: SHEET.width / height }}
       >
-        <Svg width="100%" height="100%" viewBox={`0 0 ${SHEET.width} ${drawing.height}`}>
+        <Svg width="100%" height="100%" viewBox={`0 0 ${SHEET.width} ${height}`}>
           <G fillRule="evenodd" strokeLinejoin="round">
-            {!!drawing.surroundings && (
-              <Path
-                d={drawing.surroundings}
-                fill={colors.field}
-                stroke={colors.track}
-                strokeWidth={mapStroke.outline}
-              />
-            )}
-            {drawing.stands.map((stand) => (
-              <Path key={stand.id} d={stand.path} {...standPaint(stand, theme)} />
+            {paths.map((path, index) => (
+              <Path key={index} {...path} />
             ))}
           </G>
-          {drawing.stands.map(({ id, x, y, number }) => (
+          {texts.map(({ x, y, text }, index) => (
             <SvgText
-              key={id}
+              key={index}
               x={x}
               y={y + fontSize / 3}
               fontSize={fontSize}
@@ -74,23 +68,22 @@ export function ReportMap({ report: { mapSheets = [], drawSheet }, turned, onTur
               fill={colors.text}
               textAnchor="middle"
             >
-              {number}
+              {text}
             </SvgText>
           ))}
         </Svg>
       </View>
       <Stack row wrap gap="sm">
-        {fills.map(({ label, color }) => (
+        {key.map(({ label, color, isLine }) => (
           <Stack key={label} row gap="xs">
-            <Swatch color={color} />
+            {isLine ? (
+              <View style={[LINE_SWATCH, { backgroundColor: color }]} />
+            ) : (
+              <Swatch color={color} />
+            )}
             <Text variant="value">{label}</Text>
           </Stack>
         ))}
-        {!!outlineWords && (
-          <Text variant="value" tone="muted">
-            {outlineWords}
-          </Text>
-        )}
       </Stack>
     </Card>
   );

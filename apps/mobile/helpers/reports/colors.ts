@@ -1,6 +1,8 @@
 import type { Line } from '@tallmo/domain/reports/report';
 import { SPECIES_CLASS_LABELS, type SpeciesClass } from '@tallmo/domain/standClasses';
 import type { MapDrawing } from '@tallmo/domain/reports/mapDrawing';
+import { SHEET } from '@tallmo/domain/reports/mapSheets';
+import { HATCH, HATCHES } from '@/constants/authority';
 import { classColors } from '@/constants/mapThemes';
 import { MAP_FILL_OPACITY, mapStroke } from '@/constants/paper';
 import { tint, type Theme } from '@/constants/theme';
@@ -13,23 +15,65 @@ export function barColor({ age, species }: NonNullable<Line['bar']>, theme: Them
 const fillOf = (species: SpeciesClass, theme: Theme) =>
   tint(classColors(theme).species[species], MAP_FILL_OPACITY);
 
-export const standPaint = ({ species, overlaps }: MapDrawing['stands'][number], theme: Theme) => ({
-  fill: fillOf(species, theme),
-  stroke: overlaps ? theme.colors.danger : theme.colors.text,
-  strokeWidth: overlaps ? mapStroke.overlap : mapStroke.outline,
-});
+/** The band under a map, for its scale bar and north arrow. */
+const FOOT = 20;
 
-export function mapKey({ stands }: MapDrawing, theme: Theme) {
+/** A map as the paths and the texts that both the screen and the paper draw, and its key. */
+export function paintMap(drawing: MapDrawing, theme: Theme) {
+  const { colors } = theme;
+  const { stands, areas, scaleBar } = drawing;
+  const line = (d: string, stroke: string, strokeWidth: number, fill = 'none') => ({
+    d,
+    stroke,
+    strokeWidth,
+    fill,
+  });
+  const inkOf = ({ layer }: MapDrawing['areas'][number]) => HATCHES[layer.pattern].color;
+  const [left, right, foot] = [SHEET.margin, SHEET.width - SHEET.margin, drawing.height + FOOT / 2];
   const classes = Object.keys(SPECIES_CLASS_LABELS) as SpeciesClass[];
   return {
-    fills: classes
-      .filter((species) => stands.some((stand) => stand.species === species))
-      .map((species) => ({ label: SPECIES_CLASS_LABELS[species], color: fillOf(species, theme) })),
-    outlineWords: stands.some((stand) => stand.overlaps)
-      ? 'Thick red outline: authority overlap'
-      : '',
+    height: drawing.height + FOOT,
+    paths: [
+      line(drawing.surroundings, colors.muted, mapStroke.outline / 2, colors.page),
+      ...stands.map(({ path, species, overlaps }) =>
+        line(
+          path,
+          colors.text,
+          overlaps ? mapStroke.overlap : mapStroke.outline,
+          fillOf(species, theme),
+        ),
+      ),
+      ...areas.flatMap((area) => [
+        line(area.path, HATCH.haloColor, mapStroke.halo),
+        line(area.path, inkOf(area), mapStroke.area),
+      ]),
+      line(drawing.frames, colors.text, mapStroke.area),
+      line(
+        `M0 ${drawing.height}h${SHEET.width}v${FOOT}H0Z`,
+        colors.track,
+        mapStroke.outline,
+        colors.card,
+      ),
+      line(`M${left} ${foot - 2}v4h${scaleBar.length}v-4`, colors.text, mapStroke.area),
+      line(`M${right - 4} ${foot - 6}l4 12-4-3-4 3Z`, colors.text, mapStroke.outline, colors.text),
+    ].filter(({ d }) => d),
+    texts: [
+      ...drawing.numbers,
+      { x: left + scaleBar.length + 24, y: foot, text: scaleBar.label },
+      { x: right - 15, y: foot, text: 'N' },
+    ],
+    key: [
+      ...classes
+        .filter((species) => stands.some((stand) => stand.species === species))
+        .map((species) => ({
+          label: SPECIES_CLASS_LABELS[species],
+          color: fillOf(species, theme),
+          isLine: false,
+        })),
+      ...areas.map((area) => ({ label: area.layer.singular, color: inkOf(area), isLine: true })),
+      ...(stands.some(({ overlaps }) => overlaps)
+        ? [{ label: 'Stand with an authority overlap', color: colors.text, isLine: true }]
+        : []),
+    ],
   };
 }
-
-export const sheetTitle = (index: number, count: number) =>
-  count > 1 ? `Map ${index + 1} of ${count}` : 'Map';

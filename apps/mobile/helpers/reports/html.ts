@@ -1,11 +1,11 @@
-import type { MapDrawing, sheetDrawer } from '@tallmo/domain/reports/mapDrawing';
+import type { reportMaps } from '@tallmo/domain/reports/mapDrawing';
 import { SHEET } from '@tallmo/domain/reports/mapSheets';
 import type { Column, Line, ReportBody, Table } from '@tallmo/domain/reports/report';
 import { sumOf } from '@tallmo/domain/lists';
 import text from 'escape-html';
 import { mapStroke, PAPER } from '@/constants/paper';
 import { themes } from '@/constants/theme';
-import { barColor, mapKey, sheetTitle, standPaint } from './colors';
+import { barColor, paintMap } from './colors';
 import { paginate, textHeight, type Piece } from './pages';
 
 export interface Report extends ReportBody {
@@ -15,14 +15,14 @@ export interface Report extends ReportBody {
   subtitle: string;
   /** Whether unsent changes are included. */
   standing: string;
-  drawSheet: ReturnType<typeof sheetDrawer>;
+  maps: ReturnType<typeof reportMaps>;
 }
 
 const theme = themes.light;
 const { colors } = theme;
 
-const MAP_WIDTH = 650;
-const MAP_CAPTIONS = 60;
+const MAP_WIDTH = 600;
+const MAP_CAPTIONS = 73;
 const OPENING_HEIGHT = 150;
 const BAR_WIDTH = 14;
 
@@ -55,7 +55,9 @@ const STYLE = `
   svg path { fill-rule: evenodd; stroke-linejoin: round }
   svg text { font-size: ${SHEET.numberSize}px; font-weight: 700; text-anchor: middle; paint-order: stroke; stroke: ${colors.card}; stroke-width: ${mapStroke.halo}px; stroke-linejoin: round }
   figcaption { text-align: center }
-  figcaption i { display: inline-block; width: 9px; height: 9px; margin: 0 4px 0 12px; border-radius: 50% }`;
+  figcaption i { display: inline-block; width: 9px; height: 9px; margin: 0 4px 0 12px; border-radius: 50% }
+  figcaption span { white-space: nowrap }
+  figcaption .line { width: 14px; height: 2px; border-radius: 0; vertical-align: middle }`;
 
 const each = <Item>(items: readonly Item[], html: (item: Item, index: number) => string) =>
   items.map(html).join('');
@@ -86,21 +88,16 @@ function tableHtml({ title, columns: own, lines }: Table): string {
     <table><thead><tr>${each(columns, heading)}</tr></thead>${each(lines, lineHtml)}</table>`;
 }
 
-function mapPiece(drawing: MapDrawing, title: string): Piece {
-  const { fills, outlineWords } = mapKey(drawing, theme);
-  const shapes = each(drawing.stands, (stand) => {
-    const { fill, stroke, strokeWidth } = standPaint(stand, theme);
-    return `<path d="${stand.path}" fill="${fill}" stroke="${stroke}" stroke-width="${strokeWidth}"/>`;
-  });
+function mapPiece({ title, draw }: Report['maps'][number]): Piece {
+  const { height, paths, texts, key } = paintMap(draw(), theme);
   const html = `<h2>${title}</h2><figure>
-    <svg viewBox="0 0 ${SHEET.width} ${drawing.height}">
-      <path d="${drawing.surroundings}" fill="${colors.page}" stroke="${colors.track}" stroke-width="${mapStroke.outline}"/>
-      ${shapes}
-      ${each(drawing.stands, ({ x, y, number }) => `<text x="${x}" y="${y}" dy="0.35em">${text(number)}</text>`)}
+    <svg viewBox="0 0 ${SHEET.width} ${height}">
+      ${each(paths, ({ d, fill, stroke, strokeWidth }) => `<path d="${d}" fill="${fill}" stroke="${stroke}" stroke-width="${strokeWidth}"/>`)}
+      ${each(texts, ({ x, y, text: words }) => `<text x="${x.toFixed(1)}" y="${y.toFixed(1)}" dy="0.35em">${text(words)}</text>`)}
     </svg>
-    <figcaption>${each(fills, ({ label, color }) => `<i style="background:${color}"></i>${label}`)}<i></i>${outlineWords}</figcaption>
+    <figcaption>${each(key, ({ label, color, isLine }) => `<span><i${isLine ? ' class="line"' : ''} style="background:${color}"></i>${text(label)}</span> `)}</figcaption>
     </figure>`;
-  return { html, height: MAP_CAPTIONS + (drawing.height * MAP_WIDTH) / SHEET.width };
+  return { html, height: MAP_CAPTIONS + (height * MAP_WIDTH) / SHEET.width };
 }
 
 function opening({ title, subtitle, standing, figures, notes }: Report): Piece {
@@ -112,11 +109,8 @@ function opening({ title, subtitle, standing, figures, notes }: Report): Piece {
 
 /** The report as A4 pages. It needs nothing from outside, so it prints offline. */
 export function reportHtml(report: Report, documentName: string): string {
-  const { title, subtitle, mapSheets = [] } = report;
-  const maps = mapSheets.map((sheet, index) =>
-    mapPiece(report.drawSheet(sheet), sheetTitle(index, mapSheets.length)),
-  );
-  const pages = paginate([opening(report), ...maps], report.tables, tableHtml);
+  const { title, subtitle, maps } = report;
+  const pages = paginate([opening(report), ...maps.map(mapPiece)], report.tables, tableHtml);
   const pageHtml = (content: string, index: number) =>
     `<section><header><span>${title} · ${text(subtitle)}</span><span>Page ${index + 1} of ${pages.length}</span></header>${content}</section>`;
   return `<!doctype html><html lang="en"><head><meta charset="utf-8"><title>${text(documentName)}</title>

@@ -1,25 +1,63 @@
-import type { Operation } from '@tallmo/domain/records/operation';
+import { woundForGeoJson } from '@tallmo/domain/geo/grid';
 import type { Stand } from '@tallmo/domain/records/stand';
+import type { TrackPoint } from '@tallmo/domain/records/track';
 import { sortByNumber } from '@tallmo/domain/standOrder';
+import { trackGpx } from '@tallmo/domain/transfer/gpx';
 import { registerCsv, type CsvDialect } from '@tallmo/domain/transfer/registerCsv';
-import { standProperties } from '@tallmo/domain/transfer/standProperties';
-import { standFeatures, type PlanView } from '@tallmo/replica';
-import { saveFile } from '@/services/saveFile';
+import { inTimeOrder, standProperties } from '@tallmo/domain/transfer/standProperties';
+import type { ExportRequest } from '@tallmo/domain/transfer/wire';
+import type { PlanView } from '@tallmo/replica';
+import { postForFile } from '@/services/httpClient';
+import { saveDownload, saveFile } from '@/services/saveFile';
+import { pushWaiting } from './useImport';
 
-export type ExportFormat = 'geojson' | CsvDialect;
+export type ExportFormat = 'geojson' | CsvDialect | ExportRequest['format'];
 
-const when = ({ doneDate, plannedYear }: Operation) => doneDate ?? String(plannedYear ?? 'undated');
-const byTime = (a: Operation, b: Operation) =>
-  Number(when(a) > when(b)) - Number(when(a) < when(b));
+export const isMadeOnServer = (format: ExportFormat) =>
+  format === 'whole' || format === 'shapefile';
 
-/** Writes the plan as this device has it, changes that wait to be sent included. */
-export function exportPlan(view: PlanView, planName: string, format: ExportFormat): Promise<void> {
-  const stands = sortByNumber(view.list('stand'));
-  const operationsOf = ({ id }: Stand) => [...view.ofStand('operation', id)].sort(byTime);
+interface Export {
+  view: PlanView;
+  planName: string;
+  format: ExportFormat;
+  stands: readonly Stand[];
+  /** They are not all of the plan's. */
+  isPart: boolean;
+}
+
+/** What this device writes includes the changes that wait. For the server, they are sent first. */
+export async function exportPlan(
+  { view, planName, format, stands, isPart }: Export,
+  signal: AbortSignal,
+) {
+  if (isMadeOnServer(format)) {
+    await pushWaiting(view.planId);
+    const standIds = format === 'shapefile' && isPart ? stands.map(({ id }) => id) : undefined;
+    const reply = await postForFile(`/plans/${view.planId}/export`, { format, standIds }, signal);
+    return saveDownload(
+      format === 'whole' ? `${planName}.zip` : `${planName} shapefile.zip`,
+      reply,
+    );
+  }
+  const operationsOf = ({ id }: Stand) => inTimeOrder(view.ofStand('operation', id));
   if (format !== 'geojson') {
-    const text = registerCsv(stands, operationsOf, format);
+    const text = registerCsv(sortByNumber(stands), operationsOf, format);
     return saveFile({ name: `${planName} register.csv`, text, mimeType: 'text/csv' });
   }
-  const text = standFeatures(view, stands, (stand) => standProperties(stand, operationsOf(stand)));
+  const features = sortByNumber(stands).map((stand) => {
+    const [properties, boundary] = [
+      standProperties(stand, operationsOf(stand)),
+      view.boundary(stand.id),
+    ];
+    return JSON.stringify({
+      type: 'Feature',
+      properties,
+      geometry: boundary ? woundForGeoJson(boundary) : null,
+    });
+  });
+  const text = `{"type":"FeatureCollection","features":[${features.join()}]}`;
   return saveFile({ name: `${planName}.geojson`, text, mimeType: 'application/geo+json' });
 }
+
+export const exportTrack = (name: string, points: readonly TrackPoint[]) =>
+  saveFile({ name: `${name}.gpx`, text: trackGpx(name, points), mimeType: 'application/gpx+xml' });

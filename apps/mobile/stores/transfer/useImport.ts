@@ -12,7 +12,7 @@ import { replica } from '../replica';
 import { waiting$ } from '../sync';
 
 /** The server must know of a plan that was made offline, and of stands that were deleted here. */
-async function pushWaiting(planId: string) {
+export async function pushWaiting(planId: string) {
   if (waiting$.peek().some(({ ref }) => ref.planId === planId)) await replica().syncNow();
 }
 

@@ -4,7 +4,7 @@ import { files } from '@/services/files';
 import { signTileRequests } from '@/services/mapResources';
 import { recoverPhotos, takePhoto } from '@/services/photos/picker';
 import { storeShrunk } from '@/services/photos/storeShrunk';
-import { saveFile, savePdf } from '@/services/saveFile';
+import { saveDownload, saveFile, savePdf } from '@/services/saveFile';
 import { serverUrl } from '@/services/serverUrl';
 import { cached, cachedFiles } from '../support/cache';
 
@@ -40,6 +40,20 @@ jest.mock('expo-sharing', () => ({
 const sizeAt = (path: string) => JSON.parse(new File(Paths.document, path).textSync());
 
 beforeEach(() => new Directory(Paths.cache).list().forEach((entry) => entry.delete()));
+
+test('a zip is shared once it has arrived whole, and never in part', async () => {
+  const arriving = (ending: 'close' | 'error') =>
+    new ReadableStream({
+      start(stream) {
+        for (const byte of [80, 75]) stream.enqueue(Uint8Array.of(byte));
+        stream[ending]();
+      },
+    });
+  await saveDownload('North lot.zip', arriving('close'));
+  await expect(saveDownload('Cut off.zip', arriving('error'))).rejects.toBeUndefined();
+  expect(mockPhone.shared.at(-1)!.name).toBe('North-lot.zip');
+  expect(mockPhone.shared.at(-1)!.textSync()).toBe('PK');
+});
 
 test("a report is A4 whatever the phone's text size, under a name that a file can have", async () => {
   await savePdf('<p>Stands</p>', 'Berg 1:4 / 50%');

@@ -29,9 +29,9 @@ function cellOf(value: unknown) {
 }
 
 /** Typed tables in the plain SQLite layout that GDAL reads, and from which it writes any format. */
-export function openDraft() {
-  const PATH = 'draft.sqlite';
-  const db = new Database(PATH);
+export function openDraft(folder: string) {
+  const path = `${folder}/draft.sqlite`;
+  const db = new Database(path);
   db.exec(`BEGIN; CREATE TABLE geometry_columns
     (f_table_name, f_geometry_column, geometry_type, coord_dimension, srid, geometry_format)`);
   return {
@@ -57,7 +57,7 @@ export function openDraft() {
     async convert(stem: string, flags: string[]) {
       db.exec('COMMIT');
       db.close();
-      return (await openFile(PATH)).convert(stem, flags);
+      return (await openFile(path)).convert(`${folder}/${stem}`, flags);
     },
   };
 }

@@ -1,6 +1,6 @@
 /** The worker's side of an export: from spooled records to a GeoPackage or a shapefile. */
 import { createReadStream } from 'node:fs';
-import { copyFile, readdir, writeFile } from 'node:fs/promises';
+import { copyFile, mkdtemp, readdir, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { createInterface } from 'node:readline';
 import { stretchesOf } from '@tallmo/domain/field/trackLine';
@@ -43,13 +43,13 @@ async function* spooled<E extends Entity>(scratch: string, entity: E): AsyncGene
 }
 
 /** The stands in their order, and their operations. Boundaries wait on the disk. */
-async function readStands({ scratch, standIds }: WriteRequest) {
+async function readStands({ scratch, standIds }: WriteRequest, folder: string) {
   const [wanted, stands, operations] = [
     standIds && new Set(standIds),
     [] as Stand[],
     [] as Spooled<'operation'>[],
   ];
-  const shapes = new Database('shapes');
+  const shapes = new Database(join(folder, 'shapes'));
   shapes.exec('CREATE TABLE shapes (id PRIMARY KEY, json); BEGIN');
   const [put, get] = [
     shapes.prepare('INSERT INTO shapes VALUES (?, ?)'),
@@ -88,15 +88,15 @@ async function readStands({ scratch, standIds }: WriteRequest) {
 const gridAt = ([lon, lat]: LonLat) =>
   `EPSG:${lon > 4 && lon < 32 && lat > 53 ? 3006 : (lat < 0 ? 32701 : 32601) + (Math.floor((lon + 180) / 6) % 60)}`;
 
-async function writeShapefile(request: WriteRequest): Promise<string[]> {
-  const { table, operationsOf } = await readStands(request);
+async function writeShapefile(request: WriteRequest, folder: string): Promise<string[]> {
+  const { table, operationsOf } = await readStands(request, folder);
   if (!table.items[0]) return [];
   const columns: Column<Stand>[] = [
     ...table.columns,
     ['operations', 'text', (stand) => operationWords(operationsOf(stand), 'proposed')],
     ['doneOperations', 'text', (stand) => operationWords(operationsOf(stand), 'done')],
   ];
-  const draft = openDraft();
+  const draft = openDraft(folder);
   await draft.add({
     ...table,
     columns: columns.map(([name, ...rest]) => [name.slice(0, DBF_NAME_LENGTH), ...rest]),
@@ -112,7 +112,7 @@ async function writeShapefile(request: WriteRequest): Promise<string[]> {
     'RESIZE=YES',
     'stands',
   ]);
-  return (await readdir('.')).filter((name) => name.startsWith('stands.'));
+  return (await readdir(folder)).filter((name) => name.startsWith('stands.'));
 }
 
 /** Each gets a column, unless its name or its mixed types would not come back equal: then it is in JSON. */
@@ -165,8 +165,8 @@ function sketchSvg(sketch: string, map: string | undefined): string {
 ${map ? `<image href="${map}" width="100%" height="100%" preserveAspectRatio="xMidYMid slice"/>` : ''}${strokes.join('')}</svg>`;
 }
 
-async function writeGeoPackage(request: WriteRequest): Promise<string[]> {
-  const { table, operationsOf } = await readStands(request);
+async function writeGeoPackage(request: WriteRequest, folder: string): Promise<string[]> {
+  const { table, operationsOf } = await readStands(request, folder);
   const stands = new Map<unknown, Stand>(table.items.map((stand) => [stand.id, stand]));
   const photos = new Map<unknown, string>(request.photos.map(({ key, name }) => [key, name]));
   const ofStand: Column<Values>[] = [
@@ -179,7 +179,7 @@ async function writeGeoPackage(request: WriteRequest): Promise<string[]> {
   ];
   const all = <E extends Entity>(entity: E) => spooled(request.scratch, entity);
   const sketchOf = ({ id, sketchPath }: Spooled<'note'>) => sketchPath && `sketch-${id}.svg`;
-  const [draft, names] = [openDraft(), [] as string[]];
+  const [draft, names] = [openDraft(folder), [] as string[]];
   const add = <Item>(each: DraftTable<Item>) => draft.add(each).then(() => names.push(each.name));
 
   await add({
@@ -235,14 +235,21 @@ async function writeGeoPackage(request: WriteRequest): Promise<string[]> {
   for await (const note of all('note')) {
     const name = sketchOf(note);
     if (name)
-      await writeFile(name, sketchSvg(note.sketchPath ?? '', photos.get(note.sketchMapKey)));
+      await writeFile(
+        join(folder, name),
+        sketchSvg(note.sketchPath ?? '', photos.get(note.sketchMapKey)),
+      );
     if (name) files.push(name);
   }
   return files;
 }
 
 export async function writeExport(request: WriteRequest): Promise<SourceFile[]> {
-  const names = await (request.format === 'whole' ? writeGeoPackage : writeShapefile)(request);
-  for (const name of names) await copyFile(name, join(request.scratch, name));
+  const folder = await mkdtemp('export');
+  const names = await (request.format === 'whole' ? writeGeoPackage : writeShapefile)(
+    request,
+    folder,
+  );
+  for (const name of names) await copyFile(join(folder, name), join(request.scratch, name));
   return names.map((name) => ({ name, path: join(request.scratch, name) }));
 }

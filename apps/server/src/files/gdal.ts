@@ -1,6 +1,7 @@
 /**
  * GDAL as WebAssembly, for a worker. It has no network, and sees no file but those in the worker's
- * own folder, to which every path here is relative.
+ * own folder, to which every path here is relative. It remembers a file that has been removed, so no
+ * path may be used twice.
  */
 import { existsSync } from 'node:fs';
 import { createRequire } from 'node:module';

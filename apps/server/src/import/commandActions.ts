@@ -1,5 +1,6 @@
 import { pipeline } from 'node:stream/promises';
 import { formatArea, formatCount } from '@tallmo/domain/figures';
+import { woundForGeoJson } from '@tallmo/domain/geo/grid';
 import { IMPORT_FIELDS } from '@tallmo/domain/transfer/importFields';
 import { standProperties } from '@tallmo/domain/transfer/standProperties';
 import type { ColumnChoice } from '@tallmo/domain/transfer/wire';
@@ -12,7 +13,7 @@ import {
   type PlanFileOptions,
 } from './planFile';
 import { matchName } from './reader/columnNames';
-import { readChunk } from './spool';
+import { standsInChunk } from './spool';
 
 type FileFlags = Omit<PlanFileOptions, 'map'> & { map?: string[] };
 type PlanFlags = FileFlags & { owner: string; plan: string; municipality?: string };
@@ -32,9 +33,9 @@ function printRemarks(warnings: string[], notes: string[]) {
 async function* featureCollection(chunks: string[]) {
   let before = '{"type":"FeatureCollection","features":[\n';
   for (const chunk of chunks) {
-    const features = (await readChunk(chunk)).map((stand) => {
+    const features = (await standsInChunk(chunk)).map((stand) => {
       const properties = JSON.stringify(standProperties(stand, stand.operations));
-      return `{"type":"Feature","properties":${properties},"geometry":${stand.geometry}}`;
+      return `{"type":"Feature","properties":${properties},"geometry":${JSON.stringify(woundForGeoJson(stand.geometry))}}`;
     });
     yield before + features.join(',\n');
     before = ',\n';

@@ -1,5 +1,5 @@
 import type { Position } from 'geojson';
-import type { LonLat } from './geometry';
+import type { Boundary, LonLat } from './geometry';
 
 /**
  * A position in whole steps of 10⁻⁷ degrees, as it is stored. Products of whole numbers are exact
@@ -46,6 +46,17 @@ export function signedArea(ring: Ring): number {
 /** A part's rings, with its outline turned to run anticlockwise and its holes clockwise. */
 export const wound = (rings: Spot[][]): Spot[][] =>
   rings.map((ring, index) => (signedArea(ring) > 0 === (index === 0) ? ring : [...ring].reverse()));
+
+/** The same for a boundary, as RFC 7946 asks. A shapefile's rings run the other way. */
+export function woundForGeoJson(boundary: Boundary): Boundary {
+  const turned = (rings: Position[][]) =>
+    rings.map((ring, index) =>
+      signedArea(toSpots(ring)) > 0 === (index === 0) ? ring : [...ring].reverse(),
+    );
+  return boundary.type === 'Polygon'
+    ? { ...boundary, coordinates: turned(boundary.coordinates) }
+    : { ...boundary, coordinates: boundary.coordinates.map(turned) };
+}
 
 /** Where the stretch a–b cuts through c–d. Stretches that only touch give nothing. */
 export function cut(a: Spot, b: Spot, c: Spot, d: Spot): Spot | undefined {

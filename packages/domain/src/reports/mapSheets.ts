@@ -1,4 +1,4 @@
-import { extentOf } from '../geo/geometry';
+import { extentOf, type Box } from '../geo/geometry';
 import { fittingScale, pictureOf, type Picture } from '../maps/picture';
 import type { Stand } from '../records/stand';
 
@@ -12,14 +12,18 @@ const LARGEST_SCALE = 100_000;
 /** The part of a plan that fits one drawing with every number readable. */
 export interface MapSheet extends Picture {
   stands: readonly Stand[];
+  /** Of those stands. */
+  box: Box;
+  /** Units to a degree of latitude. */
+  scale: number;
   height: number;
 }
 
-function frame(stands: readonly Stand[]): MapSheet & { scale: number } {
+export function frame(stands: readonly Stand[]): MapSheet {
   const box = extentOf(stands);
   const scale = Math.min(fittingScale(box, { ...SHEET, height: SHEET.maxHeight }), LARGEST_SCALE);
   const height = Math.round((box[3] - box[1]) * scale + 2 * SHEET.margin);
-  return { stands, scale, height, ...pictureOf(box, { ...SHEET, height }, scale) };
+  return { stands, box, scale, height, ...pictureOf(box, { ...SHEET, height }, scale) };
 }
 
 function numbersCollide({ stands, place }: MapSheet): boolean {

@@ -1,4 +1,5 @@
 import { faEyeSlash } from '@fortawesome/free-solid-svg-icons/faEyeSlash';
+import { faFileExport } from '@fortawesome/free-solid-svg-icons/faFileExport';
 import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { useValue } from '@legendapp/state/react';
 import { lineOf } from '@tallmo/domain/field/trackLine';
@@ -24,6 +25,7 @@ import { setTrackArea } from '@/stores/field/track';
 import { useTrackPoints } from '@/stores/field/useTrackPoints';
 import { deleteRecord, useMayWrite, useRecord } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
+import { exportTrack } from '@/stores/transfer/exportPlan';
 
 export function SavedTrackSheet({ route, navigation }: ScreenProps<'SavedTrack'>) {
   const { trackId } = route.params;
@@ -56,6 +58,8 @@ export function SavedTrackSheet({ route, navigation }: ScreenProps<'SavedTrack'>
     navigation.goBack();
   });
 
+  const save = useAction(async () => points && exportTrack(track?.name || 'Track', points));
+
   function show() {
     if (!points || !shape) return;
     following$.set(false);
@@ -86,6 +90,7 @@ export function SavedTrackSheet({ route, navigation }: ScreenProps<'SavedTrack'>
       />
       <ActionTiles>
         {shape && <TrackUses geometry={shape} title={title} />}
+        <ActionTile icon={faFileExport} label="Export as GPX" onPress={save.run} />
         {isShown && (
           <ActionTile icon={faEyeSlash} label="Hide from map" onPress={() => hideTrack(trackId)} />
         )}

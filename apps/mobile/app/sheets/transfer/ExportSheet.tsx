@@ -1,6 +1,8 @@
+import { faFileZipper } from '@fortawesome/free-solid-svg-icons/faFileZipper';
 import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import { faTableList } from '@fortawesome/free-solid-svg-icons/faTableList';
-import { useState } from 'react';
+import { faTractor } from '@fortawesome/free-solid-svg-icons/faTractor';
+import { useEffect, useRef, useState } from 'react';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
@@ -8,8 +10,11 @@ import { Notice } from '@/components/kit/Notice';
 import { RadioRows } from '@/components/kit/RadioRows';
 import { Sheet } from '@/components/kit/Sheet';
 import { useAction } from '@/components/kit/useAction';
+import { FollowList } from '@/components/register/FollowList';
+import { useChosenStands } from '@/stores/chosenStands';
 import { usePlan, usePlanView } from '@/stores/plan';
-import { exportPlan, type ExportFormat } from '@/stores/transfer/exportPlan';
+import { useOffline, useWaiting } from '@/stores/sync';
+import { exportPlan, isMadeOnServer, type ExportFormat } from '@/stores/transfer/exportPlan';
 
 const FORMATS = [
   {
@@ -30,23 +35,49 @@ const FORMATS = [
     label: 'Register as English CSV',
     detail: 'For spreadsheets that write 21.6',
   },
+  {
+    value: 'shapefile',
+    icon: faTractor,
+    label: 'Stands as a shapefile',
+    detail: "For a harvester's or a contractor's map",
+  },
+  {
+    value: 'whole',
+    icon: faFileZipper,
+    label: 'Everything as one zip',
+    detail: 'A GeoPackage that also has comments, plots, tracks and notes, and the photos',
+  },
 ] as const;
 
 export function ExportSheet({ navigation }: ScreenProps<'Export'>) {
   const plan = usePlan();
   const view = usePlanView();
+  const chosen = useChosenStands();
   const [format, setFormat] = useState<ExportFormat>('geojson');
+  const fromServer = isMadeOnServer(format);
+  const isCutOff = useOffline() && fromServer;
+  const leavesOut = useWaiting().some(({ ref }) => ref.planId === plan?.id) && fromServer;
   const whole = plan?.records === 'here';
+
+  const download = useRef<AbortController>(undefined);
+  useEffect(() => () => download.current?.abort(), []);
   const save = useAction(async () => {
-    if (view && plan) await exportPlan(view, plan.name, format);
-    navigation.goBack();
+    const { signal } = (download.current = new AbortController());
+    try {
+      if (view && plan) await exportPlan({ view, planName: plan.name, format, ...chosen }, signal);
+      navigation.goBack();
+    } catch (error) {
+      if (!signal.aborted) throw error;
+    }
   });
 
   return (
     <Sheet
       title="Export plan"
       subtitle={plan?.name}
-      footer={<Button label="Export" disabled={!whole} busy={save.busy} onPress={save.run} />}
+      footer={
+        <Button label="Export" disabled={!whole || isCutOff} busy={save.busy} onPress={save.run} />
+      }
     >
       {!whole && (
         <Notice
@@ -58,6 +89,21 @@ export function ExportSheet({ navigation }: ScreenProps<'Export'>) {
       <Card rows>
         <RadioRows label="Format" options={FORMATS} value={format} onChange={setFormat} />
       </Card>
+      {format !== 'whole' && <FollowList chosen={chosen} />}
+      {isCutOff && (
+        <Notice
+          tone="warning"
+          title="This format needs a connection"
+          detail="GeoJSON and CSV work without one."
+        />
+      )}
+      {leavesOut && !isCutOff && (
+        <Notice
+          tone="warning"
+          title="Some changes are still waiting"
+          detail="Only those that reach the server are included."
+        />
+      )}
     </Sheet>
   );
 }

@@ -1,0 +1,22 @@
+import { faFilter } from '@fortawesome/free-solid-svg-icons/faFilter';
+import { formatNumber } from '@tallmo/domain/figures';
+import { Card } from '@/components/kit/Card';
+import { SwitchRow } from '@/components/kit/SwitchRow';
+import { followList, type useChosenStands } from '@/stores/chosenStands';
+
+/** Offered while the list of stands is filtered or searched. */
+export function FollowList({ chosen }: { chosen: ReturnType<typeof useChosenStands> }) {
+  const { listed, total, isPart } = chosen;
+  if (listed === 0 || listed === total) return null;
+  return (
+    <Card rows>
+      <SwitchRow
+        icon={faFilter}
+        label="Only the stands in the list"
+        detail={`The list shows ${formatNumber(listed)} of ${formatNumber(total)} stands`}
+        value={isPart}
+        onChange={followList}
+      />
+    </Card>
+  );
+}
