@@ -32,7 +32,7 @@ test('a plan from 2018 shows its figures as of today, and many stands change at 
   const volume = figure(page, `Volume: ${Math.round(255 + 4.3 * seasons)} m³/ha`);
   await expect(figure(page, `Age: ${96 + seasons} years`)).toBeVisible();
   await expect(volume).toBeVisible();
-  await expect(stand).toContainText('Projected. Measured 2017/18: 96 years, 255 m³/ha');
+  await expect(stand).toContainText('Projected.Measured 2017/18: 96 years, 255 m³/ha');
   await button(stand, 'Edit').click();
   await expect(field(page, 'Age')).toHaveValue(String(96 + seasons));
   await button(page, /^More fields/).click();
@@ -59,6 +59,7 @@ test('a plan from 2018 shows its figures as of today, and many stands change at 
   await expect(page.getByRole('alertdialog')).toContainText('May be too young to fell: 2:');
   await answer(page, 'Cancel');
   await page.getByRole('radio', { name: 'Set a field' }).click();
+  await page.getByRole('combobox', { name: 'Field' }).selectOption('Goal class');
   await page.getByRole('combobox', { name: 'Goal class' }).selectOption('NO');
   await button(page, /^Set it in \d+ stands/).click();
   await expect(banner(page)).toHaveText('Offline – 2 changes waiting');

@@ -8,8 +8,11 @@ export const UNKNOWN = '–';
 
 /** With thousands separators and exactly this many decimals. */
 export function formatNumber(value: number, decimals = 0): string {
-  const [wholePart, fraction] = Math.abs(value).toFixed(decimals).split('.');
-  const digits = grouped(Number(wholePart)) + (fraction ? numberMarks().decimal + fraction : '');
+  const fixed = Math.abs(value).toFixed(decimals);
+  const wholePart = decimals > 0 ? fixed.slice(0, -decimals - 1) : fixed;
+  const digits =
+    (wholePart.length > 3 ? grouped(Number(wholePart)) : wholePart) +
+    (decimals > 0 ? numberMarks().decimal + fixed.slice(-decimals) : '');
   return value < 0 && /[1-9]/.test(digits) ? `-${digits}` : digits;
 }
 

@@ -1,6 +1,6 @@
 import type { Stand } from '@tallmo/domain/records/stand';
 import { mainSpecies } from '@tallmo/domain/species';
-import { useMemo, useState } from 'react';
+import { useDeferredValue, useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Swatch } from '@/components/kit/Icon';
 import { Table } from '@/components/kit/Table';
@@ -8,6 +8,7 @@ import { Text } from '@/components/kit/Text';
 import { useTheme } from '@/constants/theme';
 import { COLUMNS, type StandSort } from '@/helpers/register/columns';
 import type { StandFacts } from '@/helpers/register/standQuery';
+import { useRecords } from '@/stores/plan';
 import { Tick } from './Selection';
 import { badgesOf, StandBadges } from './StandBadges';
 import { TableHead } from './TableHead';
@@ -27,7 +28,8 @@ interface Props {
 export function RegisterTable({ stands, facts, sort, onSort, ...table }: Props) {
   const { species } = useTheme();
   const [width, setWidth] = useState(0);
-  const columns = useMemo(() => columnsFitting(width), [width]);
+  const all = useDeferredValue(useRecords('stand'));
+  const columns = useMemo(() => columnsFitting(width, all), [width, all]);
 
   const cellsOf = (stand: Stand) =>
     columns.map((key) => (

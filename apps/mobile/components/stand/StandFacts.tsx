@@ -10,11 +10,13 @@ import {
 import { volumeOf } from '@tallmo/domain/reports/totals';
 import { mixWords } from '@tallmo/domain/standClasses';
 import { measuredWords, valueWords } from '@tallmo/domain/wording/fields';
+import { StyleSheet } from 'react-native';
 import { Card, CardLine } from '@/components/kit/Card';
 import { Figures } from '@/components/kit/Figures';
 import { Fold } from '@/components/kit/Fold';
 import { Row } from '@/components/kit/Row';
 import { SpeciesBar } from '@/components/kit/SpeciesBar';
+import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { dotted } from '@/helpers/format';
 
@@ -39,9 +41,14 @@ export function StandFigures({ stand: measured }: { stand: Stand }) {
           ]}
         />
         {stand !== measured && (
-          <Text variant="caption" tone="muted" centered>
-            {`Projected. ${measuredWords(measured, stand)}`}
-          </Text>
+          <Stack row wrap gap="xs" style={styles.projection}>
+            <Text variant="caption" tone="muted">
+              Projected.
+            </Text>
+            <Text variant="caption" tone="muted" centered style={styles.measured}>
+              {measuredWords(measured, stand)}
+            </Text>
+          </Stack>
         )}
       </CardLine>
       <CardLine>
@@ -77,3 +84,8 @@ export function MoreFacts({ stand }: { stand: Stand }) {
     </Fold>
   );
 }
+
+const styles = StyleSheet.create({
+  projection: { justifyContent: 'center', rowGap: 0 },
+  measured: { flexShrink: 1 },
+});
