@@ -35,6 +35,7 @@ const PLOTS = [plot({ basalAreas: [{ species: 'birch', m2Ha: 20 }], meanHeightM:
 const queued = () =>
   replica()
     .waiting()
+    .flatMap(({ changes }) => changes)
     .map(({ ref, values }) => [ref.entity, values]);
 
 beforeEach(() => {

@@ -83,8 +83,8 @@ test('a comment and the mark on its note are saved together', async () => {
   expect(await screen.findByText('In plan')).toBeOnTheScreen();
   expect(
     replica()
-      .waiting()
-      .map(({ values }) => values),
+      .waiting()[0]!
+      .changes.map(({ values }) => values),
   ).toEqual([
     { standId: standId('13'), text: 'Windthrow\n<script>=1+1</script>' },
     { importedToPlan: true },
