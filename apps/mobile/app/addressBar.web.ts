@@ -9,6 +9,7 @@ import {
 } from '@/components/kit/navigation';
 import { destinationAt, pathOf, queryIn, searchOf, type Destination } from '@/helpers/address';
 import type { FormRoute as Route } from '@/stores/drafts';
+import { standName } from '@/stores/plan';
 import { plans$ } from '@/stores/plans';
 import { query$ } from '@/stores/register';
 import { planScope$ } from '@/stores/scope';
@@ -48,7 +49,7 @@ function titleOf(to: Destination): string {
   if (to.page !== 'Plan') return 'Tallmo';
   const plan = plans$.peek().find(({ id }) => id === to.planId);
   const stand = planScope$.peek()?.view.get('stand', to.standId ?? '');
-  return [stand ? `Stand ${stand.number}` : to.tab, plan?.name, 'Tallmo']
+  return [stand ? `Stand ${standName(stand)}` : to.tab, plan?.name, 'Tallmo']
     .filter(Boolean)
     .join(' · ');
 }

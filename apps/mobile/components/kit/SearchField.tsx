@@ -1,5 +1,6 @@
 import { faCircleXmark } from '@fortawesome/free-solid-svg-icons/faCircleXmark';
 import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyingGlass';
+import { Platform } from 'react-native';
 import { makeStyles, radius, size, space } from '@/constants/theme';
 import { Icon } from './Icon';
 import { Input } from './Input';
@@ -23,7 +24,8 @@ export function SearchField({ label, value, onChange, onSubmit }: Props) {
       autoCapitalize="none"
       autoCorrect={false}
       enterKeyHint="search"
-      selectTextOnFocus
+      // Android would select the first letter as the Clear button appears, and lose it to the next.
+      selectTextOnFocus={Platform.OS === 'web'}
       value={value}
       onChangeText={onChange}
       onSubmitEditing={onSubmit}
