@@ -1,9 +1,11 @@
+import { rmSync, writeFileSync } from 'node:fs';
+import { dirname, join } from 'node:path';
 import { sumOf } from '@tallmo/domain/lists';
 import { totalEstimate } from '@tallmo/domain/maps/offlineArea';
 import { tileCount } from '@tallmo/domain/maps/tileCover';
 import { expect, test } from 'vitest';
 import { change, push } from '../../../apps/server/test/support/plans';
-import { STORAGE_FULL } from '../src';
+import { STORAGE_FULL, tilePath } from '../src';
 import { soon, useNorthLot } from './support/maps';
 
 const { server, services, northLot } = useNorthLot({
@@ -242,4 +244,42 @@ test('the maps do not wait for an authority that hangs, which is named', async (
   await phone.download();
   await soon(phone.state).toEqual({ kind: 'awaitingLayers', isSlow: true });
   expect(phone.area().basemaps).toMatchObject([{ done: true }, { done: true }]);
+});
+
+test('what 0.2.0 stored opens offline, and online its blank map is fetched again', async () => {
+  const phone = await readyPhone();
+  await phone.layers.refresh();
+  phone.close();
+  const { replica } = phone.device;
+  const [tiles, area, shelf] = [phone.tiles(), phone.area(), replica.planShelf(phone.planId)];
+  const since = ['recheckAt', 'strays', 'company-key-habitats', 'forest-history'];
+  const asThen = (value) =>
+    JSON.parse(
+      JSON.stringify(value, (key, held) =>
+        since.includes(key) ? undefined : key === 'shape' ? 'digest' : held,
+      ),
+    );
+  const layers = phone.layers.catalogue.layers.filter(({ id }) => !since.includes(id));
+  await replica.shelf('authority').put('catalogue', { layers, omissions: '' });
+  await shelf.put('authority/survey', asThen(await shelf.get('authority/survey')));
+  for (const key of ['knownWork', 'patch/company', 'patch/forest'])
+    await shelf.clear(`authority/${key}`);
+  const basemaps = [area.basemaps[0], { ...area.basemaps[1], bytes: 0 }];
+  await replica.shelf('offlineAreas').put(phone.planId, asThen({ ...area, basemaps }));
+  for (const name of tiles.keys()) {
+    if (!name.startsWith('aerial')) continue;
+    const file = join(dirname(phone.device.file), tilePath(area), name);
+    rmSync(file);
+    writeFileSync(`${file}.blank`, '');
+  }
+
+  await phone.restart({ offline: true });
+  await phone.reaches('ready');
+  expect((await phone.protection('12')).state).toBe('overlaps');
+  expect((await phone.protection('18')).state).toBe('clear');
+  await phone.setOffline(false);
+  await soon(() => counted(phone)).toBe(sumOf([...tiles], ([, bytes]) => bytes));
+  await phone.layers.refresh();
+  expect((await phone.protection('18')).clear).toHaveLength(7);
+  expect(phone.plan.news).toEqual([]);
 });

@@ -63,8 +63,16 @@ function gapTo({ 0: from, 1: to }: Segment, point: LonLat): number {
   return Math.hypot(x - along * dx, y - along * dy);
 }
 
-/** Metres from the stand to an area that shares no ground with it, or Infinity past `reachM`. */
-function distanceM(stand: Surface, area: Candidate, paths: LonLat[][], reachM: number): number {
+/** Metres from the stand to an area that shares no ground with it, or Infinity past the margin. */
+function distanceM(stand: Surface, area: Candidate, marginM: number): number {
+  // With no margin, an area that only shares a border with the stand is no overlap.
+  const outlines = marginM > 0 ? area.polygons.flat() : [];
+  const paths = outlines.concat(
+    area.lines,
+    area.points.map((point) => [point]),
+  );
+  if (paths.length === 0) return Infinity;
+  const reachM = marginM + HAIR_M;
   const inStand = (point?: LonLat) =>
     point && booleanPointInPolygon(point, { type: 'MultiPolygon', coordinates: stand.polygons });
   if (paths.some((path) => inStand(path[0]))) return 0;
@@ -94,42 +102,35 @@ function distanceM(stand: Surface, area: Candidate, paths: LonLat[][], reachM: n
   return nearest <= reachM ? nearest : Infinity;
 }
 
-export function overlapOf(
+/** By layer id. All layers are measured together, so that the stand is walked once. */
+export function overlapsOf(
   stand: Surface,
   areas: Candidate[],
-  marginM: number,
-): Overlap | undefined {
+  marginOf: (layerId: string) => number,
+) {
   const hasGround = areas.some(({ polygons }) => polygons.length > 0);
   const shared = hasGround ? sharedGround(stand, areas) : undefined;
-  const overlap: Overlap = {
-    areaHa: Math.abs(Math.round((shared?.anyHa ?? 0) * 1e4) / 1e4),
-    areaIds: [],
-  };
-  let nearest = Infinity;
+  const overlaps: Record<string, Overlap> = {};
   areas.forEach((area, index) => {
-    let distance = 0;
-    if ((shared?.eachHa[index] ?? 0) < NO_GROUND_HA) {
-      const outlines = marginM > 0 ? area.polygons.flat() : [];
-      const paths = outlines.concat(
-        area.lines,
-        area.points.map((point) => [point]),
-      );
-      distance = paths[0] ? distanceM(stand, area, paths, marginM + HAIR_M) : Infinity;
-    }
-    if (distance < Infinity) overlap.areaIds.push(area.id);
-    nearest = Math.min(nearest, distance);
+    const { layerId } = area;
+    const gap =
+      (shared?.eachHa[index] ?? 0) < NO_GROUND_HA ? distanceM(stand, area, marginOf(layerId)) : 0;
+    if (gap === Infinity) return;
+    const metres = gap > HAIR_M ? Math.max(1, Math.round(gap)) : 0;
+    const areaHa = Math.abs(Math.round((shared?.layerHa[layerId] ?? 0) * 1e4) / 1e4);
+    const overlap = (overlaps[layerId] ??= { areaHa, areaIds: [], distanceM: metres });
+    overlap.areaIds.push(area.id);
+    overlap.distanceM = Math.min(overlap.distanceM ?? 0, metres) || undefined;
   });
-  if (nearest === Infinity) return undefined;
-  if (nearest > HAIR_M) overlap.distanceM = Math.max(1, Math.round(nearest));
-  return overlap;
+  return overlaps;
 }
 
 /** Whether all of the stand lies on that ground, but for a sliver. */
 export function liesOn(stand: Surface, polygons: LonLat[][][]): boolean {
   const box = widened(stand.box, 1);
-  const { anyHa, eachHa } = sharedGround(stand, [
-    { box, polygons },
-    { box, polygons: [[ringOfBox(box)]] },
-  ]);
-  return anyHa - (eachHa[0] ?? 0) < Math.min(TOUCH_HA, anyHa / 2);
+  const [onHa = 0, wholeHa = 0] = sharedGround(stand, [
+    { layerId: '', box, polygons },
+    { layerId: '', box, polygons: [[ringOfBox(box)]] },
+  ]).eachHa;
+  return wholeHa - onHa < Math.min(TOUCH_HA, wholeHa / 2);
 }

@@ -131,11 +131,8 @@ function findCrossings(edges: Edge[]) {
 
 const isWound = ({ winding }: Ring) => winding !== 0;
 
-/** The hectares of a stand that lie under each area, and under any of them. */
-export function sharedGround(
-  stand: Surface,
-  areas: Surface[],
-): { anyHa: number; eachHa: number[] } {
+/** The hectares of a stand that lie under each area, and under any area of each layer. */
+export function sharedGround(stand: Surface, areas: (Surface & { layerId: string })[]) {
   const rings = ringsOf(
     [stand].concat(areas),
     stand.box,
@@ -147,7 +144,7 @@ export function sharedGround(
   const { 1: south, 3: north } = stand.box;
   const scale = hectaresPerSquareDegree(south);
   const slope = (hectaresPerSquareDegree(north) - scale) / (north - south);
-  const shared = { anyHa: 0, eachHa: areas.map(() => 0) };
+  const shared = { layerHa: {} as Record<string, number>, eachHa: areas.map(() => 0) };
   /** The rings that this walk has met. No other winds round it. */
   let met: Ring[] = [];
 
@@ -160,9 +157,16 @@ export function sharedGround(
       if (surface === 0) inStand = true;
       else if (!under.includes(surface - 1)) under.push(surface - 1);
     }
-    if (!inStand || under.length === 0) return;
-    shared.anyHa += hectares;
-    under.forEach((area) => ((shared.eachHa[area] as number) += hectares));
+    if (!inStand) return;
+    const layerIds: string[] = [];
+    for (let i = 0; i < under.length; i++) {
+      const area = under[i] as number;
+      const { layerId } = areas[area] as { layerId: string };
+      (shared.eachHa[area] as number) += hectares;
+      if (layerIds.includes(layerId)) continue;
+      layerIds.push(layerId);
+      shared.layerHa[layerId] = (shared.layerHa[layerId] ?? 0) + hectares;
+    }
   }
 
   function pass({ ring, step }: { ring: Ring; step: number }) {

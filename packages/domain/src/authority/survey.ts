@@ -1,9 +1,8 @@
 import { polygonsOf, type Boundary, type LonLat } from '../geo/geometry';
-import { groupBy } from '../lists';
 import type { Stand } from '../records/stand';
 import { checksumOf, type RegisteredArea } from './area';
 import type { AuthorityLayer } from './layer';
-import { areaFinder, liesOn, overlapOf, TOUCH_HA, type Overlap } from './overlap';
+import { areaFinder, liesOn, overlapsOf, TOUCH_HA, type Overlap } from './overlap';
 import { groundOf, oldest, piecesAround, type Patches } from './patches';
 import type { Surface } from './sharedGround';
 import type { Steps } from './steps';
@@ -107,6 +106,7 @@ export function* resurvey(
         ground: here.some(({ covers }) => covers) ? here.flatMap(groundOf) : undefined,
       };
     });
+  const hasSameLayers = Object.keys(earlier.patches).join() === Object.keys(patches).join();
   const layersByCells: Record<string, ReturnType<typeof layersIn>> = {};
 
   function survey(stand: Stand, text: string): Finding {
@@ -119,18 +119,19 @@ export function* resurvey(
     const isKept = shape === before?.shape;
     const finding: Finding = { stamp: stampOf(stand), shape };
     const cells = piecesAround(box).map((piece) => piece[0]);
-    let near;
+    const layers = (layersByCells[cells.join()] ??= layersIn(cells));
+    if (isKept && layers.every(({ isSame }) => isSame) && hasSameLayers)
+      return { ...before, ...finding };
+    const near = (cells[0] ? findAreas(box) : []).filter(
+      ({ layerId }) => !isKept || !layers.find(({ id }) => id === layerId)?.isSame,
+    );
+    const measured = near[0] && overlapsOf(surface(), near, marginOf);
 
-    for (const layer of (layersByCells[cells.join()] ??= layersIn(cells))) {
+    for (const layer of layers) {
       const { id, ground, asOf } = layer;
       const isKnown = isKept && layer.isSame;
       const was = before?.overlaps?.[id];
-      let overlap = was;
-      if (!isKnown) {
-        near ??= groupBy(cells[0] ? findAreas(box) : [], (area) => area.layerId);
-        const candidates = near.get(id);
-        overlap = candidates && overlapOf(surface(), candidates, marginOf(id));
-      }
+      const overlap = isKnown ? was : measured?.[id];
       if (overlap) (finding.overlaps ??= {})[id] = overlap;
       if (
         ground &&

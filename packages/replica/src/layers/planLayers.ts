@@ -10,7 +10,6 @@ import {
 } from '@tallmo/domain/authority/news';
 import { lacks, wantedCells, type Patches } from '@tallmo/domain/authority/patches';
 import { protectionOf, type Protection } from '@tallmo/domain/authority/protection';
-import type { Steps } from '@tallmo/domain/authority/steps';
 import {
   acknowledged,
   isUpToDate,
@@ -23,29 +22,15 @@ import { sumOf } from '@tallmo/domain/lists';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { dequal } from 'dequal';
 import pLimit from 'p-limit';
-import { systemClock } from '../timing';
+import { inSlices, letScreenDraw } from '../slices';
 import type { PlanView } from '../view/planView';
 import { Fetcher, type FetchMode } from './fetcher';
 import type { Layers } from './layers';
 import { layerShelf, type Reach } from './layerShelf';
 
 const SAME_AREA_HA = 0.01;
-const SLICE_MS = 16;
-/** Layers that arrive within this time share one check. */
-const GATHER_MS = 1_500;
-
-const letScreenDraw = () => new Promise<void>((resume) => systemClock.after(0, resume));
-
-/** Runs long work a frame's worth at a time. */
-async function inSlices<Result>(steps: Steps<Result>): Promise<Result> {
-  for (;;) {
-    await letScreenDraw();
-    for (const start = Date.now(); Math.abs(Date.now() - start) < SLICE_MS;) {
-      const step = steps.next();
-      if (step.done) return letScreenDraw().then(() => step.value);
-    }
-  }
-}
+/** Layers share one check, unless the next one takes longer than this. */
+const GATHER_MS = 1_000;
 
 /** One plan's copy of the authority's layers, and what they overlap. Each field is replaced whole. */
 export class PlanLayers {
@@ -135,17 +120,17 @@ export class PlanLayers {
       // The plan may have been closed and opened again during a slow fetch.
       const check = () => this.check(device.viewIfOpen(this.planId) ?? view);
       // The last check meets any fault of the earlier ones again, and reports it.
-      const checkMeanwhile = () => {
-        cancelCheck = undefined;
-        check().catch(() => {});
+      const checkMeanwhile = () => void check().catch(() => {});
+      let cancelCheck = () => {};
+      const onLayer = () => {
+        cancelCheck();
+        cancelCheck = device.after(GATHER_MS, checkMeanwhile);
       };
-      let cancelCheck: (() => void) | undefined;
-      const onLayer = () => void (cancelCheck ??= device.after(GATHER_MS, checkMeanwhile));
       checkMeanwhile();
       await this.measure(view);
       if (reach !== this.reach) holdingsChanged.send(this.planId);
       if (mode) await this.fetcher.fetch({ mode, requests, onLayer });
-      cancelCheck?.();
+      cancelCheck();
       if (patches !== this.patches) holdingsChanged.send(this.planId);
       await check();
     });
