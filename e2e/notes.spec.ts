@@ -201,13 +201,18 @@ test('the inbox is worked by keyboard, and makes comments and stands of notes', 
   await expect(listedNote(page, 'Gate')).toHaveCount(0);
 
   const newStand = page.getByRole('dialog', { name: 'New stand' });
+  async function saveOverOthers() {
+    await button(newStand, 'Save').click();
+    await button(page, 'Take the ground').click();
+    await newStand.waitFor({ state: 'detached' });
+  }
   await button(await openNote(page, 'Clearing'), 'New stand').click();
-  await saveForm(newStand);
+  await saveOverOthers();
 
   await button(await openNote(page, 'Old spring'), 'New stand').click();
   for (const corner of corners) await tapMap(page, corner);
   await button(page, 'Done').click();
-  await saveForm(newStand);
+  await saveOverOthers();
   await expect(page.getByText('Nothing to review')).toBeVisible();
 
   const onServer = (entity: 'note' | 'stand') => api.records(northLot.id, entity);

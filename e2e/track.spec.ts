@@ -86,6 +86,7 @@ test('a walk that overshoots its start becomes a stand', async ({ forest }) => {
   await expect(sheet.getByText('Small loops are left out')).toBeVisible();
   await button(sheet, 'Make a stand').click();
   await button(page.getByRole('dialog', { name: 'New stand' }), 'Save').click();
+  await button(page, 'Take the ground').click();
   await expectFigure(page.getByRole('dialog', { name: 'Stand 29' }), 'Area: 1.00 ha');
   await closeSheet(page);
   await expect(button(page, 'Measure')).toBeVisible();

@@ -283,7 +283,7 @@ describe('after a conflict', () => {
     const plan = row();
     plan.reshape(merging('12', '13'));
     plan.save(regainGround({ id: '13', geometry: strip(200, 300) }, plan));
-    expect(hectares(plan)).toEqual({ 12: 2, 14: 1 });
+    expect(hectares(plan)).toEqual({ 12: 2, 13: 1, 14: 1 });
   });
 });
 

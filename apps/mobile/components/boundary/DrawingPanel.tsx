@@ -6,6 +6,7 @@ import { Button } from '@/components/kit/Button';
 import { FloatingPanel } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';
 import { FieldError } from '@/components/kit/Field';
+import { useLatest } from '@/components/kit/hooks';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
@@ -104,6 +105,9 @@ export function useToolEnding(form: string | { discard(): Promise<void> }, isSav
     toast('This stand has been deleted.', 'danger');
   }, [gone]);
 
-  const saved = isSaved && typeof form !== 'string' ? form : undefined;
-  useEffect(() => void saved?.discard().then(stopShapeTool, stopShapeTool), [saved]);
+  const latest = useLatest(form);
+  useEffect(() => {
+    const open = latest.current;
+    if (isSaved && typeof open !== 'string') open.discard().then(stopShapeTool, stopShapeTool);
+  }, [isSaved, latest]);
 }

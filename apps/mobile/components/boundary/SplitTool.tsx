@@ -46,7 +46,7 @@ export function SplitTool({ standId, given, goalClass, next }: SplitTarget) {
     () => BLANK,
   );
   const open = typeof form === 'string' ? undefined : form;
-  useToolEnding(form, !!next && !!stand && stand.areaHa !== open?.initial?.areaHa);
+  useToolEnding(form, !!next && !!stand && !!open && stand.areaHa !== open.initial?.areaHa);
 
   const change = useLatest(open?.change);
   const isOpen = !!open;
@@ -133,7 +133,7 @@ function SplitPanel({
   function hint() {
     if (isGivenArea && !next) {
       return chosenGoal
-        ? `Goal class inside the area: ${GOAL_CLASS_MEANINGS[chosenGoal].toLowerCase()}.`
+        ? `Goal inside the area: ${GOAL_CLASS_MEANINGS[chosenGoal]}`
         : 'Choose a goal class for the ground inside the area.';
     }
     if (result) return undefined;

@@ -103,7 +103,7 @@ export function splitBoundary(boundary: Boundary, by: Cut): Boundary[] {
   return largestFirst(pieces).map((piece) => piece.boundary);
 }
 
-/** A union less the slivers that it made. Small holes and parts that were there before stay. */
+/** A union less the sliver holes and the specks that it made. A small hole that was there stays. */
 function tidied(united: Ground, from: Ground[], plane: Plane): Boundary {
   const oldHoles = cornersOf(from.flat().filter((ring) => signedArea(ring) < 0));
   function stays(ring: Spot[], index: number) {
@@ -113,7 +113,7 @@ function tidied(united: Ground, from: Ground[], plane: Plane): Boundary {
   }
   const parts = partsOf(united)
     .map((rings) => rings.filter(stays))
-    .filter((rings, index) => index === 0 || !isThin(sizeOf(rings, plane)));
+    .filter((rings, index) => index === 0 || sizeOf(rings, plane).areaM2 >= LEAST_AREA_M2);
   return standBoundary(parts, plane);
 }
 
@@ -160,9 +160,15 @@ export function takeGround(from: Boundary, area: Boundary): { taken?: Boundary; 
   return { taken: inside, left: outside };
 }
 
-/** The boundary, grown by any slivers that came with the ground that it took. */
-export function withTaken(boundary: Boundary, taken: readonly Boundary[]): Boundary {
-  const beyond = taken.filter((ground) => groundBeyond(ground, [boundary]));
+/** The boundary, grown by any slivers that came with the ground that it took, and are nobody's. */
+export function withTaken(
+  boundary: Boundary,
+  taken: readonly Boundary[],
+  others: readonly Boundary[],
+): Boundary {
+  const beyond = taken.flatMap(
+    (ground) => (groundBeyond(ground, [boundary, ...others]) && groundBeyond(ground, others)) ?? [],
+  );
   if (beyond.length === 0) return boundary;
   const plane = new Plane(boundary);
   const grounds = [boundary, ...beyond].map((each) => groundIn(plane, each));

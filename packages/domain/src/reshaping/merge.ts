@@ -6,6 +6,7 @@ import { LIMITS } from '../limits';
 import { groupBy, recordOf, sumOf } from '../lists';
 import { PLAIN_FIELDS, standKind, type StandFields } from '../records/stand';
 import { mixFromAmounts, mixOf } from '../species';
+import { hasNoTrees } from '../standClasses';
 import type { Held, Rework } from './rework';
 
 /** No mean can be taken of these, so the user is asked where they differ. */
@@ -37,9 +38,7 @@ function meanOf(parts: Part[], valueOf: (part: Part) => number | null, decimals:
 
 /** By volume, or by area where that tells nothing. Land with no trees adds nothing. */
 function mergedMix(parts: Part[]) {
-  const isBare = ({ species, volumeM3Ha, devClass }: Part) =>
-    !species && (volumeM3Ha === 0 || devClass === 'K1' || devClass === 'K2');
-  const wooded = parts.filter((part) => !isBare(part));
+  const wooded = parts.filter((part) => !hasNoTrees(part));
   if (wooded.some(({ species }) => !species)) return null;
   const byVolume = wooded[0] && meanOf(wooded, (part) => part.volumeM3Ha, 2);
   const weightOf = (part: Part) => part.areaHa * (byVolume ? (part.volumeM3Ha ?? 0) : 1);

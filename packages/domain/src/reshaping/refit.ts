@@ -29,15 +29,16 @@ function boundariesIn(changes: readonly MadeChange[], side: 'values' | 'previous
   return new Map(drawn.map((change) => [change.ref.id, change[side].geometry as Boundary]));
 }
 
-/** Ground that has no stand joins the first of these that it adjoins. */
-function handOver(work: Rework, ground: Boundary, heirIds: string[]) {
+/** Ground that has no stand joins the first of these that it adjoins, or else the last resort. */
+function handOver(work: Rework, ground: Boundary, heirIds: string[], lastResort?: string) {
   for (const part of polygonsOf(ground)) {
     const offers = heirIds.map((id) => {
       const { geometry: held } = work.stand(id);
       const geometry = mergeBoundaries([held, boundaryOfParts([part])]);
       return { id, geometry, adjoins: polygonsOf(geometry).length <= polygonsOf(held).length };
     });
-    const heir = offers.find(({ adjoins }) => adjoins) ?? offers[0];
+    const heir =
+      offers.find(({ adjoins }) => adjoins) ?? offers.find(({ id }) => id === lastResort);
     if (heir) work.update('stand', heir.id, { geometry: heir.geometry });
   }
 }
@@ -51,7 +52,7 @@ function impose(
   edits: readonly ReworkEdit[],
   expected: readonly Boundary[],
   spares: (standId: string) => boolean = () => false,
-): ReworkEdit[] {
+): Rework {
   const work = new Rework(plan);
   edits.forEach((edit) => work.apply(edit));
   const drawn = work.reshaped();
@@ -60,19 +61,22 @@ function impose(
     op === 'delete' && ref.entity === 'stand' ? ref.id : [],
   );
   const ownIds = [...drawnIds, ...goneIds];
-  const held = ownIds.flatMap((id) => work.boundaryBefore(id) ?? []);
 
-  for (const { id, geometry } of drawn) {
+  for (const id of drawnIds) {
+    if (!work.find('stand', id)) continue;
+    const { geometry } = work.stand(id);
     const others = work
       .idsNear(geometry)
-      .filter((other) => !ownIds.includes(other) && !spares(other));
-    work.claim(id, groundBeyond(geometry, held), others);
+      .filter((other) => drawnIds.includes(other) || !spares(other));
+    work.claim(id, groundBeyond(geometry, [work.boundaryBefore(id) ?? []].flat()), others);
   }
+  const heirIds = drawnIds.filter((id) => work.find('stand', id));
   const accounted = [...expected, ...drawn.map(({ geometry }) => geometry)];
   for (const id of ownIds) {
     const before = work.boundaryBefore(id);
     const since = before && groundBeyond(before, accounted);
-    if (since) handOver(work, since, drawnIds.includes(id) ? [id, ...drawnIds] : drawnIds);
+    const inTurn = heirIds.includes(id) ? [id, ...heirIds] : heirIds;
+    if (since) handOver(work, since, inTurn, inTurn[0]);
   }
   for (const id of goneIds) {
     const middle = plan.get('stand', id)?.labelPoint;
@@ -80,7 +84,7 @@ function impose(
       middle && work.reshaped().find(({ geometry }) => booleanPointInPolygon(middle, geometry));
     if (heir) work.retire(id, heir.id);
   }
-  return work.edits();
+  return work;
 }
 
 /** The stands that they have made out of this ground, which I never saw. */
@@ -135,21 +139,38 @@ export function redoReshaping(
     const edits = changes.flatMap(({ ref, action, values }) =>
       ref.entity === 'stand' ? { op: action, ref, fields: { geometry: values.geometry } } : [],
     );
-    return impose(plan, edits as ReworkEdit[], [...before.values()]);
+    const imposed = impose(plan, edits as ReworkEdit[], [...before.values()]);
+    // What I gave up to nobody may border a stand of theirs.
+    const covered = imposed.reshaped().map(({ geometry }) => geometry);
+    for (const id of before.keys()) {
+      const held = imposed.boundaryBefore(id);
+      const left = held && groundBeyond(held, covered);
+      if (left)
+        handOver(
+          imposed,
+          left,
+          imposed.idsNear(left).filter((near) => !before.has(near)),
+        );
+    }
+    return imposed.edits();
   } else applyTool(work, recipe, idFor);
 
   recipe.also?.forEach((edit) => work.apply(edit));
   return work.edits();
 }
 
-/** The edits to other stands that give a restored one its ground back. */
+/** The edits that restore a stand on its ground, or none if no other stand has any of that. */
 export function regainGround(
   { id, geometry }: { id: string; geometry: Boundary },
   plan: PlanReader,
 ) {
   const ref = { planId: plan.planId, entity: 'stand' as const, id };
-  const edits = impose(plan, [{ op: 'restore', ref, fields: { geometry } }], []);
-  return edits.filter((edit) => edit.ref.id !== id);
+  const edits = impose(
+    plan,
+    [{ op: 'restore', ref, fields: { geometry: repairArea(geometry) } }],
+    [],
+  ).edits();
+  return edits.length > 1 ? edits : [];
 }
 
 /** The edits that undo an action, with those that keep the tiling if its stands have changed since. */
@@ -174,5 +195,5 @@ export function fitUndo(
       [...after.values()].every((made) => !takeGround(boundary, made).taken)
     );
   }
-  return impose(plan, drawn, [...after.values()], spares);
+  return impose(plan, drawn, [...after.values()], spares).edits();
 }

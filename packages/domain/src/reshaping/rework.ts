@@ -41,6 +41,8 @@ export interface Taking {
   whole: boolean;
 }
 
+const STAND_GONE = 'A stand that this change needs has been deleted or merged.';
+
 interface Staged {
   op: ReworkEdit['op'];
   ref: RecordRef<Reworked>;
@@ -71,7 +73,7 @@ export class Rework {
   stand(id: string): Held<'stand'> & { geometry: Boundary } {
     const stand = this.find('stand', id) as (Held<'stand'> & Partial<StandFields>) | undefined;
     const geometry = stand?.geometry ?? this.boundaryBefore(id);
-    if (!stand || !geometry) throw new ReshapeError('The stand has been deleted or merged.');
+    if (!stand || !geometry) throw new ReshapeError(STAND_GONE);
     return { ...stand, geometry };
   }
 
@@ -120,7 +122,11 @@ export class Rework {
       if (this.plan.get(ref.entity, ref.id)) this.staged.set(key, { ...edit, fields: {} });
       else this.staged.delete(key);
     } else if (edit.op === 'update' && !this.find(ref.entity, ref.id)) {
-      throw new ReshapeError('Something that this change builds on has been deleted.');
+      throw new ReshapeError(
+        ref.entity === 'stand'
+          ? STAND_GONE
+          : 'Something that this change builds on has been deleted.',
+      );
     } else {
       const op = edit.op === 'update' ? (held?.op ?? edit.op) : edit.op;
       this.staged.set(key, { ...held, ...edit, op, fields: { ...held?.fields, ...edit.fields } });
@@ -171,7 +177,8 @@ export class Rework {
       return taken;
     });
     const { geometry } = this.stand(id);
-    const grown = withTaken(geometry, won);
+    const others = this.reshaped().flatMap((other) => (other.id === id ? [] : other.geometry));
+    const grown = withTaken(geometry, won, others);
     if (grown !== geometry) this.update('stand', id, { geometry: grown });
   }
 

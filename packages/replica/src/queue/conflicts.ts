@@ -1,4 +1,4 @@
-import type { Boundary } from '@tallmo/domain/geo/geometry';
+import { boxesMeet, boxOf, type Boundary, type Box } from '@tallmo/domain/geo/geometry';
 import { groupBy } from '@tallmo/domain/lists';
 import { keyOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
 import type { DeletedStand } from '@tallmo/domain/refusals';
@@ -78,6 +78,7 @@ export type ConflictReading =
   | Conflict
   | { status: 'needsPull' }
   | { status: 'formOpen'; formKey: string }
+  | { status: 'behind'; earlierSeq: number }
   | { status: 'settled' };
 
 /** The waiting changes behind a dispute. */
@@ -99,7 +100,15 @@ export interface Case {
   /** Their plan, with only my earlier actions laid over it. */
   readPlan(): Promise<PlanReader>;
   newId(): string;
+  /** An earlier card in conflict over this ground. Until that is settled, it hides their outlines. */
+  earlierSeq: number | undefined;
 }
+
+const boxesMovedBy = ({ changes }: Action) =>
+  changes
+    .filter(movesGround)
+    .flatMap(({ previous, figures }) => [previous.box, figures?.box])
+    .filter(Boolean) as Box[];
 
 /** The cases of those among these cards that are in conflict. */
 export async function readCases(store: Store, sql: Reader, list: ActionList, seqs: number[]) {
@@ -139,6 +148,14 @@ export async function readCases(store: Store, sql: Reader, list: ActionList, seq
       return { ref, version, steps: stepsInDispute(list, ref, head), orphans, theirs };
     });
     const steps = stakes.flatMap(({ steps, orphans }) => [...steps, ...orphans]);
+    const deleted = stakes.flatMap(({ theirs }) =>
+      theirs?.deleted && theirs.geometry ? [boxOf(theirs.geometry as Boundary)] : [],
+    );
+    const ground = [...boxesMovedBy(head), ...deleted];
+    const hidesIt = (other: Action) =>
+      other.state === 'conflict' &&
+      other.place < head.place &&
+      boxesMovedBy(other).some((box) => ground.some((own) => boxesMeet(own, box)));
     let plan: Promise<PlanReader> | undefined;
     return {
       actions,
@@ -146,6 +163,7 @@ export async function readCases(store: Store, sql: Reader, list: ActionList, seq
       stakes,
       changeId: steps.map(({ change }) => change.id).join(),
       newId: () => store.queue.newId(),
+      earlierSeq: ground.length > 0 ? list.ofPlan(head.planId).find(hidesIt)?.seq : undefined,
       readPlan: () =>
         (plan ??= PlanView.once(outlookOf(store, sql, list, head.place), head.planId)),
     };
@@ -198,7 +216,9 @@ export async function reshapingOf({
   stakes,
   readPlan,
   newId,
+  earlierSeq,
 }: Case): Promise<Reshaping | undefined> {
+  if (earlierSeq !== undefined) return undefined;
   if (!reshapes(head) && !head.changes.some(movesGround)) return undefined;
   const clashes = stakes.some(
     ({ ref, steps, theirs }) =>
@@ -220,11 +240,8 @@ export async function reshapingOf({
 async function outlinesOf({ head, readPlan }: Case, { edits, unfit }: Reshaping) {
   const plan = await readPlan();
   const moved = head.changes.filter(movesGround);
-  const boxes = moved.flatMap(({ previous, figures }) => [previous.box ?? [], figures?.box ?? []]);
-  const isNear = ([west, south, east, north]: readonly [number, number, number, number]) =>
-    (boxes as number[][]).some(
-      ([w = NaN, s = NaN, e = NaN, n = NaN]) => west < e && w < east && south < n && s < north,
-    );
+  const boxes = boxesMovedBy(head);
+  const isNear = (box: Box) => boxes.some((own) => boxesMeet(own, box));
   const theirs = plan
     .list('stand')
     .filter(({ box }) => isNear(box))
@@ -271,6 +288,7 @@ async function readingOf(store: Store, found: Case | undefined): Promise<Conflic
   const form = stakes.flatMap(({ ref }) => queue.formsOf(ref))[0];
   if (form) return { status: 'formOpen', formKey: form.key };
   if (!stakes.every(isHere)) return { status: 'needsPull' };
+  if (found.earlierSeq !== undefined) return { status: 'behind', earlierSeq: found.earlierSeq };
   const reshaping = await reshapingOf(found);
   // The next sync redoes it on their figures.
   if (reshaping?.edits && !reshaping.clashes) return { status: 'needsPull' };

@@ -177,6 +177,8 @@ export async function draftAction(
     if (op === 'create') payload = valid(completeRecord(entity, dated(payload)));
     else if (op !== 'delete') {
       const changed = differingValues(entity, payload, before ?? {}, namesIn(entity, payload));
+      // They may have redrawn a stand before they deleted it, which no pull tells.
+      if (op === 'restore' && payload.geometry) changed.push('geometry');
       payload = dated(pickValues(entity, payload, changed));
       // A season that comes alone takes its figure along.
       for (const name of changed) if (!(name in payload)) payload[name] = before?.[name];

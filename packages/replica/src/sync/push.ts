@@ -26,10 +26,10 @@ function readyToSend({ queue }: Store): Action[] {
   const hindered = hindrances(queue);
   return queue
     .all()
-    .filter(({ state, place, outdated }) =>
+    .filter(({ state, place, outdated, adrift }) =>
       state === 'queued'
         ? !hindered.has(place)
-        : state === 'conceded' || (state === 'conflict' && outdated),
+        : state === 'conceded' || (state === 'conflict' && outdated && !adrift),
     );
 }
 

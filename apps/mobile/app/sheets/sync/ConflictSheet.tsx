@@ -1,4 +1,5 @@
 import { faCloudArrowDown } from '@fortawesome/free-solid-svg-icons/faCloudArrowDown';
+import { faDrawPolygon } from '@fortawesome/free-solid-svg-icons/faDrawPolygon';
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
 import type { Conflict } from '@tallmo/replica';
 import { useState } from 'react';
@@ -38,7 +39,7 @@ function Choosing({ reading }: { reading: Conflict }) {
   );
 }
 
-export function ConflictSheet({ route }: ScreenProps<'Conflict'>) {
+export function ConflictSheet({ route, navigation }: ScreenProps<'Conflict'>) {
   const { readings, failure } = useConflicts(route.params.seq);
   const reading = readings?.[0];
   useCloseWhen(reading?.status === 'settled');
@@ -67,6 +68,18 @@ export function ConflictSheet({ route }: ScreenProps<'Conflict'>) {
           message="Save or discard what you have entered, and then choose what to keep."
         >
           {draft && <Button label="Open the draft" onPress={() => continueDraft(draft)} />}
+        </EmptyState>
+      )}
+      {reading?.status === 'behind' && (
+        <EmptyState
+          icon={faDrawPolygon}
+          title="An earlier conflict comes first"
+          message="It is about the same ground, and this choice depends on it."
+        >
+          <Button
+            label="Open it"
+            onPress={() => navigation.push('Conflict', { seq: reading.earlierSeq })}
+          />
         </EmptyState>
       )}
       {!!failure && <ErrorState title="The conflict could not be read" message={failure} />}
