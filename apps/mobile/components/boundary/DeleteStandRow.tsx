@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { confirmDeletion } from '@/components/kit/dialog';
 import { DeleteRow } from '@/components/kit/Row';
@@ -11,7 +12,7 @@ export function DeleteStandRow({ stand }: { stand: Stand }) {
   const remove = useAction(async () => {
     const deleted = await deleteRecord('stand', stand.id, () =>
       confirmDeletion(
-        `stand ${standName(stand)}`,
+        t('Delete stand {{stand}}?', { stand: standName(stand) }),
         "It leaves the plan for everyone, with its operations, comments and sample plots. The plan's history can bring it back.",
       ),
     );

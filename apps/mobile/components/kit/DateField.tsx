@@ -1,4 +1,5 @@
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
+import { t } from '@tallmo/domain/language';
 import { StyleSheet } from 'react-native';
 import { DayPicker } from './DayPicker';
 import { Field, type FieldProps } from './Field';
@@ -30,7 +31,7 @@ export function DateField({ error, hint, optional, ...picker }: Props) {
         {optional && picker.value !== null && (
           <RoundButton
             icon={faXmark}
-            label={`Clear ${picker.label.toLowerCase()}`}
+            label={t('Clear {{field}}', { field: picker.label.toLowerCase() })}
             onPress={() => picker.onChange(null)}
           />
         )}

@@ -1,5 +1,6 @@
 import { faCalendar } from '@fortawesome/free-solid-svg-icons/faCalendar';
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
+import { locale, t } from '@tallmo/domain/language';
 import dayjs from 'dayjs';
 import { useState } from 'react';
 import { Platform } from 'react-native';
@@ -27,12 +28,12 @@ export function DayPicker({ label, value, onChange, max }: DayPickerProps) {
     <>
       <PickerButton
         label={label}
-        shown={value ? formatDate(value) : 'Choose a date'}
+        shown={value ? formatDate(value) : t('Choose a date')}
         icon={faCalendar}
         open={open}
         onPress={toggle}
       />
-      {open && <DateTimePicker {...picker} display="spinner" />}
+      {open && <DateTimePicker {...picker} display="spinner" locale={locale()} />}
     </>
   );
 }

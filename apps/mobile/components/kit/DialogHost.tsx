@@ -1,4 +1,5 @@
 import { useValue } from '@legendapp/state/react';
+import { t } from '@tallmo/domain/language';
 import { useEffect, type ReactNode } from 'react';
 import { BackHandler, ScrollView, StyleSheet, View } from 'react-native';
 import { makeStyles, radius, size, space } from '@/constants/theme';
@@ -23,7 +24,7 @@ export function DialogHost({ children }: { children: ReactNode }) {
   );
 }
 
-function Popup({ title, message, content, choices, cancelLabel = 'Cancel', answer }: Question) {
+function Popup({ title, message, content, choices, cancelLabel = t('Cancel'), answer }: Question) {
   const styles = useStyles();
   const cancel = () => answer(null);
   const dialog = useDialogKeys(cancel);

@@ -1,4 +1,5 @@
 import { faChevronLeft } from '@fortawesome/free-solid-svg-icons/faChevronLeft';
+import { t } from '@tallmo/domain/language';
 import { useMemo, type ComponentProps, type ReactNode } from 'react';
 import { ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -51,7 +52,7 @@ export function Page({
     <View style={[styles.page, { paddingTop: top, paddingLeft: left, paddingRight: right }]}>
       <View style={[styles.fill, !fullWidth && styles.column]}>
         <View style={styles.header}>
-          {onBack && <RoundButton icon={faChevronLeft} label="Back" onPress={onBack} />}
+          {onBack && <RoundButton icon={faChevronLeft} label={t('Back')} onPress={onBack} />}
           <View style={styles.fill}>
             <Text
               role="heading"

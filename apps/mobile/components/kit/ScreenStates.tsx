@@ -1,4 +1,5 @@
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
+import { t } from '@tallmo/domain/language';
 import { Component, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { size, space, type ColorName } from '@/constants/theme';
@@ -71,7 +72,7 @@ interface ErrorProps {
 export function ErrorState({ onRetry, children, ...words }: ErrorProps) {
   return (
     <EmptyState {...words} icon={faTriangleExclamation} tone="danger">
-      {onRetry && <Button label="Try again" onPress={onRetry} />}
+      {onRetry && <Button label={t('Try again')} onPress={onRetry} />}
       {children}
     </EmptyState>
   );

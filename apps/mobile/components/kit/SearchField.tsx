@@ -1,5 +1,6 @@
 import { faCircleXmark } from '@fortawesome/free-solid-svg-icons/faCircleXmark';
 import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyingGlass';
+import { t } from '@tallmo/domain/language';
 import { Platform } from 'react-native';
 import { makeStyles, radius, size, space } from '@/constants/theme';
 import { Icon } from './Icon';
@@ -33,7 +34,11 @@ export function SearchField({ label, value, onChange, onSubmit }: Props) {
       before={<Icon icon={faMagnifyingGlass} size="sm" tone="muted" />}
       after={
         !!value && (
-          <Touchable aria-label="Clear search" onPress={() => onChange('')} style={styles.clear}>
+          <Touchable
+            aria-label={t('Clear search')}
+            onPress={() => onChange('')}
+            style={styles.clear}
+          >
             <Icon icon={faCircleXmark} tone="muted" />
           </Touchable>
         )

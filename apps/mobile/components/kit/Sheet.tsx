@@ -1,5 +1,6 @@
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { useNavigation } from '@react-navigation/native';
+import { t } from '@tallmo/domain/language';
 import { useEffect, useMemo, useRef, useState, type ComponentRef, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { makeStyles, size, space } from '@/constants/theme';
@@ -62,7 +63,7 @@ export function Sheet({
   return (
     <SheetFrame title={title} full={full} broad={broad} onClose={close} onLayout={measure('frame')}>
       <View style={styles.header} onLayout={measure('header')}>
-        <RoundButton icon={faXmark} label="Close" onPress={close} />
+        <RoundButton icon={faXmark} label={t('Close')} onPress={close} />
         <View style={styles.fill}>
           <Text role="heading" aria-level={2} variant="heading" centered numberOfLines={2}>
             {title}

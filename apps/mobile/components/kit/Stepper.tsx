@@ -1,5 +1,6 @@
 import { faMinus } from '@fortawesome/free-solid-svg-icons/faMinus';
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
+import { t } from '@tallmo/domain/language';
 import { useState, type ReactNode } from 'react';
 import { font } from '@/constants/fonts';
 import { makeStyles, radius, size, space } from '@/constants/theme';
@@ -43,7 +44,7 @@ export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }
     <FieldLine {...field}>
       <Stack row gap="xs">
         <Touchable
-          aria-label={`Decrease ${field.label}`}
+          aria-label={t('Decrease {{field}}', { field: field.label })}
           disabled={value <= 0}
           onPress={() => set(value - step)}
           tabIndex={-1}
@@ -77,7 +78,7 @@ export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }
           style={[styles.number, !!unit && styles.beforeUnit]}
         />
         <Touchable
-          aria-label={`Increase ${field.label}`}
+          aria-label={t('Increase {{field}}', { field: field.label })}
           disabled={value >= max}
           onPress={() => set(value + step)}
           tabIndex={-1}

@@ -12,7 +12,7 @@ interface Props extends BottomTabBarProps {
   icons: Record<string, IconDefinition>;
 }
 
-export function TabBar({ state, navigation, icons }: Props) {
+export function TabBar({ state, descriptors, navigation, icons }: Props) {
   const styles = useStyles();
   const { dark } = useTheme();
   const { width } = useWindowDimensions();
@@ -43,7 +43,7 @@ export function TabBar({ state, navigation, icons }: Props) {
                   numberOfLines={1}
                   maxFontSizeMultiplier={1.2}
                 >
-                  {name}
+                  {descriptors[key]?.options.title}
                 </Text>
               </Touchable>
             );

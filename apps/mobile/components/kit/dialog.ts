@@ -1,4 +1,5 @@
 import { observable, ObservableHint } from '@legendapp/state';
+import { t } from '@tallmo/domain/language';
 import type { ReactNode } from 'react';
 import { Keyboard } from 'react-native';
 import type { ButtonKind } from './Button';
@@ -50,8 +51,7 @@ export async function confirm({
   );
 }
 
-/** `what` is as "this track" or "stand 12". */
 export const confirmDeletion = (
-  what: string,
-  message = 'It is deleted for everyone who has the plan.',
-) => confirm({ title: `Delete ${what}?`, message, confirmLabel: 'Delete', destructive: true });
+  title: string,
+  message = t('It is deleted for everyone who has the plan.'),
+) => confirm({ title, message, confirmLabel: t('Delete'), destructive: true });

@@ -1,4 +1,5 @@
 import { useNavigation, usePreventRemove } from '@react-navigation/native';
+import { t } from '@tallmo/domain/language';
 import { useRef } from 'react';
 import { confirm } from './dialog';
 
@@ -24,10 +25,10 @@ export function useDiscardGuard(unsaved: boolean, input?: Input) {
       if (!(await saving) || data.action.type === 'GO_BACK') return;
     } else if (!settled.current) {
       const discard = await confirm({
-        title: 'Discard changes?',
-        message: 'What you entered here has not been saved.',
-        confirmLabel: 'Discard',
-        cancelLabel: 'Keep editing',
+        title: t('Discard changes?'),
+        message: t('What you entered here has not been saved.'),
+        confirmLabel: t('Discard'),
+        cancelLabel: t('Keep editing'),
         destructive: true,
       });
       if (!discard) return;

@@ -69,7 +69,7 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
   };
 
   const remove = useAction(async () => {
-    if (!(await confirmDeletion(`this ${noun}`))) return;
+    if (!(await confirmDeletion(`Delete this ${noun}?`))) return;
     const seq = await form?.deleteRecord();
     // Notes and comments are deleted for good.
     toastUndoable('Deleted', kindOf(entity).conflictRule === 'author' ? undefined : seq);

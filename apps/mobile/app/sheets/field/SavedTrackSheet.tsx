@@ -6,6 +6,7 @@ import { lineOf } from '@tallmo/domain/field/trackLine';
 import { formatLength } from '@tallmo/domain/figures';
 import { boxOf } from '@tallmo/domain/geo/geometry';
 import { closeWalk } from '@tallmo/domain/geo/rings';
+import { t } from '@tallmo/domain/language';
 import { SplitByButton } from '@/components/boundary/ShapeActions';
 import { useMemo, useState } from 'react';
 import { TrackCard } from '@/components/field/TrackCard';
@@ -51,7 +52,9 @@ export function SavedTrackSheet({ route, navigation }: ScreenProps<'SavedTrack'>
   });
 
   const remove = useAction(async () => {
-    const deleted = await deleteRecord('track', trackId, () => confirmDeletion('this track'));
+    const deleted = await deleteRecord('track', trackId, () =>
+      confirmDeletion(t('Delete this track?')),
+    );
     if (!deleted) return;
     hideTrack(trackId);
     toastUndoable('Deleted', deleted);

@@ -1,6 +1,7 @@
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
 import { useNavigation } from '@react-navigation/native';
 import { boxOf } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import type { Note } from '@tallmo/domain/records/note';
 import { Card } from '@/components/kit/Card';
 import { confirmDeletion } from '@/components/kit/dialog';
@@ -32,7 +33,10 @@ function NoteDetail({ note }: { note: Note }) {
   const byline = dotted(useNameOf()(note.authorId), formatDateTime(note.createdAt));
 
   const remove = useAction(async () => {
-    if (!(await deleteRecord('note', noteId, () => confirmDeletion('this note', DELETION)))) return;
+    if (
+      !(await deleteRecord('note', noteId, () => confirmDeletion(t('Delete this note?'), DELETION)))
+    )
+      return;
     goBack();
     toast('Deleted');
   });
