@@ -231,7 +231,8 @@ async function writeGeoPackage(request: WriteRequest, folder: string): Promise<s
   });
   await add({ name: 'plan', columns: columnsOf('plan', 'orgId'), items: all('plan') });
 
-  const files = [await draft.convert('plan', ['-f', 'GPKG', '-a_srs', 'EPSG:4326', ...names])];
+  await draft.convert('plan', ['-f', 'GPKG', '-a_srs', 'EPSG:4326', ...names]);
+  const files = ['plan.gpkg'];
   for await (const note of all('note')) {
     const name = sketchOf(note);
     if (name)
