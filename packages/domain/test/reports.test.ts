@@ -152,6 +152,7 @@ test("a proposal takes its year's volume, and overdue work and protected ground 
   ]);
   source.protections.set('a', {
     overlaps: [{ layer: { singular: 'Key habitat' } }],
+    withdrawn: [],
     unchecked: [],
   });
   const report = operationSummary(source);
