@@ -56,7 +56,12 @@ const plain: Record<Language, Map<string, string>> = { en: new Map(), sv: new Ma
 export function t(english: string, values?: Values): string {
   const known = values ? undefined : plain[current].get(english);
   if (known !== undefined) return known;
-  const text = catalogue.t(english, { lng: current, context: values?.context, replace: values });
+  const text = catalogue.t(english, {
+    lng: current,
+    context: values?.context,
+    replace: values,
+    skipInterpolation: !values,
+  });
   if (!values) plain[current].set(english, text);
   return text;
 }

@@ -5,6 +5,7 @@ import { faDrawPolygon } from '@fortawesome/free-solid-svg-icons/faDrawPolygon';
 import { faFileImport } from '@fortawesome/free-solid-svg-icons/faFileImport';
 import { faScissors } from '@fortawesome/free-solid-svg-icons/faScissors';
 import { offersUndo } from '@tallmo/domain/history';
+import { t } from '@tallmo/domain/language';
 import type { RecordRef, Values } from '@tallmo/domain/records/kinds';
 import { actionTitle, leadingChange } from '@tallmo/domain/wording/actions';
 import { changedRecordName } from '@tallmo/domain/wording/changes';
@@ -63,14 +64,19 @@ function UndoButton({ deed, target }: { deed: Deed; target: UndoTarget }) {
       all.some(({ action }) => action !== 'restore'),
     );
     const isOne = restores && changes.length === 1;
-    if (undone) toast(isOne ? `${changedRecordName(leadingChange(changes))} restored` : 'Undone');
+    if (undone)
+      toast(
+        isOne
+          ? t('{{name}} restored', { name: changedRecordName(leadingChange(changes)) })
+          : t('Undone'),
+      );
   });
   if (!offered) return null;
   return (
     <Button
       small
       kind={restores ? 'primary' : 'plain'}
-      label={restores ? 'Restore' : 'Undo'}
+      label={restores ? t('Restore') : t('Undo')}
       busy={busy}
       onPress={run}
     />

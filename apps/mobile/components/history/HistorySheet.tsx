@@ -1,4 +1,5 @@
 import { tellHistory, toldEntry } from '@tallmo/domain/history';
+import { t } from '@tallmo/domain/language';
 import type { RecordRef } from '@tallmo/domain/records/kinds';
 import type { ToldAction } from '@tallmo/domain/wording/actions';
 import { standIdOf, toldFields } from '@tallmo/domain/wording/changes';
@@ -33,7 +34,7 @@ const unsentDeed = (card: WaitingChange, standId?: string): Deed => ({
   ...card,
   key: `unsent ${card.seq}`,
   userId: replica().userId,
-  who: 'You',
+  who: t('You'),
   madeAt: card.createdAt,
   changes: card.changes
     .filter((change) => !standId || standIdOf(change) === standId)
@@ -59,7 +60,7 @@ export function useDeeds({ id: planId, name }: PlanEntry, standId?: string) {
           const fields = toldFields(change).filter((field) => entry.fields.includes(field));
           return { ...change, fields, lost: entry.lost };
         }),
-        ...(action.applied ? { undo: { planId, action } } : { tag: { label: 'Not applied' } }),
+        ...(action.applied ? { undo: { planId, action } } : { tag: { label: t('Not applied') } }),
       })),
     [seen, planId, name],
   );
@@ -101,19 +102,19 @@ export function HistorySheet<Item extends { key: string }>(props: Props<Item>) {
   const older = seen?.more ? (
     <Button
       kind="plain"
-      label="Show older changes"
+      label={t('Show older changes')}
       busy={loading}
       onPress={() => take('fetchOlder')}
     />
   ) : null;
   const warning = !!failure && (!!seen || items.length > 0) && (
-    <Notice tone="warning" title={failure} detail="Tap to try again." onPress={retry} />
+    <Notice tone="warning" title={failure} detail={t('Tap to try again.')} onPress={retry} />
   );
 
   return (
     <Sheet
       scroll={false}
-      title="History"
+      title={t('History')}
       subtitle={subtitle}
       toolbar={
         (filter || warning) && (
@@ -137,12 +138,12 @@ export function HistorySheet<Item extends { key: string }>(props: Props<Item>) {
             </>
           ) : failure ? (
             <ErrorState
-              title="The history needs a connection"
-              message="Once you have seen it, it stays on this device."
+              title={t('The history needs a connection')}
+              message={t('Once you have seen it, it stays on this device.')}
               onRetry={retry}
             />
           ) : (
-            <LoadingState title="Fetching the history" />
+            <LoadingState title={t('Fetching the history')} />
           )
         }
       />

@@ -1,4 +1,5 @@
 import { holdsValue } from '@tallmo/domain/history';
+import { t } from '@tallmo/domain/language';
 import { recordOf } from '@tallmo/domain/lists';
 import { kindOf, type Values } from '@tallmo/domain/records/kinds';
 import { changedRecordName, toldFields } from '@tallmo/domain/wording/changes';
@@ -33,11 +34,11 @@ function reuse({ ref, values }: Change, field: string) {
   const fields = recordOf(names, (name) => values[name]);
   return whileHeld(ref, async (held) => {
     const confirmed = await confirm({
-      title: 'Use this value again?',
+      title: t('Use this value again?'),
       message: `${fieldLabel(entity, field)} ${transitionWords(entity, field, held.initial ?? {}, values)}`,
-      confirmLabel: 'Use this value',
+      confirmLabel: t('Use this value'),
     });
-    if (confirmed) toastUndoable('Saved', await held.save(fields));
+    if (confirmed) toastUndoable(t('Saved'), await held.save(fields));
   });
 }
 
@@ -59,13 +60,13 @@ function ValueLine({ change, field, named }: { change: Change; field: string; na
           <Text variant="label">{words}</Text>
           {lost.includes(field) && (
             <Stack row>
-              <Tag label="Lost a conflict" />
+              <Tag label={t('Lost a conflict')} />
             </Stack>
           )}
         </Stack>
         {/* One stand's old boundary would overlap neighbours that were redrawn with it. */}
         {reusable && field !== 'geometry' && (
-          <Button kind="plain" label="Use again" onPress={run} />
+          <Button kind="plain" label={t('Use again')} onPress={run} />
         )}
       </Stack>
     </CardLine>

@@ -1,5 +1,6 @@
 import { lineOf } from '@tallmo/domain/field/trackLine';
 import { boxOf, polygonsOf, type Boundary, type Box } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { pictureOf } from '@tallmo/domain/maps/picture';
 import type { Values } from '@tallmo/domain/records/kinds';
 import type { TrackPoint } from '@tallmo/domain/records/track';
@@ -47,7 +48,7 @@ export function BothShapes({ dispute }: { dispute: Dispute }) {
   const line = { fill: 'none', strokeLinejoin: 'round', strokeWidth: size.border } as const;
   return (
     <>
-      <View accessible role="img" aria-label="Map of mine and theirs" style={styles.map}>
+      <View accessible role="img" aria-label={t('Map of mine and theirs')} style={styles.map}>
         <Svg width="100%" height="100%" viewBox={`0 0 ${FRAME.width} ${FRAME.height}`}>
           <Path {...line} d={paths.neighbours} stroke={palette.overlay0} strokeWidth={size.line} />
           <Path
@@ -64,11 +65,11 @@ export function BothShapes({ dispute }: { dispute: Dispute }) {
       <Stack row wrap>
         <Stack row gap="xs">
           <Swatch color={colors.accent} />
-          <Text variant="value">Mine, solid</Text>
+          <Text variant="value">{t('Mine, solid')}</Text>
         </Stack>
         <Stack row gap="xs">
           <Swatch color={colors.info} />
-          <Text variant="value">Theirs, dashed</Text>
+          <Text variant="value">{t('Theirs, dashed')}</Text>
         </Stack>
       </Stack>
     </>

@@ -2,6 +2,7 @@ import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { faRotateLeft } from '@fortawesome/free-solid-svg-icons/faRotateLeft';
 import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
+import { t } from '@tallmo/domain/language';
 import { grouped } from '@tallmo/domain/values';
 import { changedRecordName, changeWords, type ToldChange } from '@tallmo/domain/wording/changes';
 import { useState } from 'react';
@@ -46,8 +47,8 @@ export function ChangeList({ changes }: { changes: readonly ToldChange[] }) {
           kind="plain"
           label={
             left > SHOWN_A_TAP
-              ? `Show ${SHOWN_A_TAP} of ${grouped(left)} more`
-              : `Show ${left} more`
+              ? t('Show {{some}} of {{left}} more', { some: SHOWN_A_TAP, left: grouped(left) })
+              : t('Show {{left}} more', { left })
           }
           onPress={() => setShown(shown + SHOWN_A_TAP)}
         />

@@ -1,5 +1,6 @@
-import { kindOf } from '@tallmo/domain/records/kinds';
+import { t } from '@tallmo/domain/language';
 import { standIdOf } from '@tallmo/domain/wording/changes';
+import { theRecord } from '@tallmo/domain/wording/kinds';
 import type { Choice, Conflict } from '@tallmo/replica';
 import { anotherTry } from '@/components/boundary/openTools';
 import { Button } from '@/components/kit/Button';
@@ -16,10 +17,10 @@ export function Fallout({ conflicts }: { conflicts: Conflict[] }) {
   return (
     <Stack>
       <ChangesCard
-        title="This goes too"
+        title={t('This goes too')}
         changes={conflicts.flatMap(({ orphans, goesWith }) => [...orphans, ...goesWith])}
       />
-      <ChangesCard title="This is kept" changes={conflicts.flatMap(({ facts }) => facts)} />
+      <ChangesCard title={t('This is kept')} changes={conflicts.flatMap(({ facts }) => facts)} />
     </Stack>
   );
 }
@@ -28,10 +29,10 @@ export const dropsMore = ({ orphans, goesWith }: Conflict) => orphans.length + g
 
 const confirmFallout = (conflict: Conflict) =>
   confirm({
-    title: 'Keep theirs, and drop more?',
-    message: "Some of your work can't stand without your change.",
+    title: t('Keep theirs, and drop more?'),
+    message: t("Some of your work can't stand without your change."),
     content: <Fallout conflicts={[conflict]} />,
-    confirmLabel: 'Keep theirs',
+    confirmLabel: t('Keep theirs'),
     destructive: true,
   });
 
@@ -39,7 +40,7 @@ export function ConflictButtons({ conflict, choices }: { conflict: Conflict; cho
   const { kind, ref, orphans, heir, outlines } = conflict;
   const { side, records, byRecord } = choices;
   const { run: settle } = useAction(
-    async (keep: Choice['keep'], next: () => void = () => toast('Conflict settled')) => {
+    async (keep: Choice['keep'], next: () => void = () => toast(t('Conflict settled'))) => {
       const losesWork =
         typeof keep === 'object' && 'records' in keep && losesOrphans(conflict, records);
       const asks = keep === 'theirs' ? dropsMore(conflict) : losesWork;
@@ -54,10 +55,10 @@ export function ConflictButtons({ conflict, choices }: { conflict: Conflict; cho
     return (
       <>
         <Button
-          label={`Keep the ${kindOf(ref.entity).label.toLowerCase()}`}
+          label={t('Keep {{record}}', { record: theRecord(ref.entity) })}
           onPress={() => settle('theirs')}
         />
-        <Button kind="secondary" label="Delete anyway" onPress={() => settle('mine')} />
+        <Button kind="secondary" label={t('Delete anyway')} onPress={() => settle('mine')} />
       </>
     );
   }
@@ -65,7 +66,7 @@ export function ConflictButtons({ conflict, choices }: { conflict: Conflict; cho
   const move = heir && !outlines && (
     <Button
       kind="secondary"
-      label={`Move my work to stand ${heir.number}`}
+      label={t('Move my work to stand {{stand}}', { stand: heir.number })}
       onPress={() => settle({ moveTo: heir.id })}
     />
   );
@@ -74,13 +75,13 @@ export function ConflictButtons({ conflict, choices }: { conflict: Conflict; cho
     return (
       <>
         <Button
-          label={hasWork ? 'Restore with my work' : 'Restore with my edit'}
+          label={hasWork ? t('Restore with my work') : t('Restore with my edit')}
           onPress={() => settle('mine')}
         />
         {move}
         <Button
           kind={move ? 'plain' : 'secondary'}
-          label="Leave it deleted"
+          label={t('Leave it deleted')}
           onPress={() => settle('theirs')}
         />
       </>
@@ -91,8 +92,8 @@ export function ConflictButtons({ conflict, choices }: { conflict: Conflict; cho
   if (tryAgain) {
     return (
       <Stack row>
-        <Button grow kind="secondary" label="Keep theirs" onPress={() => settle('theirs')} />
-        <Button grow label="Try again" onPress={() => settle('theirs', tryAgain)} />
+        <Button grow kind="secondary" label={t('Keep theirs')} onPress={() => settle('theirs')} />
+        <Button grow label={t('Try again')} onPress={() => settle('theirs', tryAgain)} />
       </Stack>
     );
   }
@@ -107,14 +108,14 @@ export function ConflictButtons({ conflict, choices }: { conflict: Conflict; cho
               key={kept}
               grow
               kind={kept === side ? 'primary' : 'secondary'}
-              label={kept === 'mine' ? 'Keep mine' : 'Keep theirs'}
+              label={kept === 'mine' ? t('Keep mine') : t('Keep theirs')}
               disabled={kept === 'mine' && !!outlines?.unfit}
               onPress={() => settle(kept)}
             />
           ))}
         </Stack>
       ) : (
-        <Button label="Save choices" onPress={() => settle({ records })} />
+        <Button label={t('Save choices')} onPress={() => settle({ records })} />
       )}
     </>
   );

@@ -1,4 +1,5 @@
 import { faLayerGroup } from '@fortawesome/free-solid-svg-icons/faLayerGroup';
+import { plural, t } from '@tallmo/domain/language';
 import { actionTitle } from '@tallmo/domain/wording/actions';
 import type { Conflict } from '@tallmo/replica';
 import { useState } from 'react';
@@ -6,7 +7,7 @@ import { Button } from '@/components/kit/Button';
 import { Card, Section } from '@/components/kit/Card';
 import { Row } from '@/components/kit/Row';
 import { Text } from '@/components/kit/Text';
-import { dotted, formatCount, formatDateTime } from '@/helpers/format';
+import { dotted, formatDateTime } from '@/helpers/format';
 import { useNameOf, useWaiting } from '@/stores/sync';
 import { ChangesCard } from './ChangeList';
 import { WHOLE, type Choices } from './conflictChoices';
@@ -18,16 +19,16 @@ const DISPUTES_A_TAP = 10;
 
 function footnote({ kind, ref, onlyMine, onlyTheirs, disputes, outlines }: Conflict): string {
   const isStand = ref.entity === 'stand';
-  if (outlines) return 'One side is kept whole, so that no ground is counted twice or left out.';
-  if (disputes.length > 1) return 'Nothing of your action is applied until you have chosen.';
-  if (kind === 'iDeleted') return 'Deleting it anyway takes their work with it.';
+  if (outlines) return t('One side is kept whole, so that no ground is counted twice or left out.');
+  if (disputes.length > 1) return t('Nothing of your action is applied until you have chosen.');
+  if (kind === 'iDeleted') return t('Deleting it anyway takes their work with it.');
   if (kind === 'theyDeleted') {
-    return isStand ? 'A restored stand keeps its operations, comments and sample plots.' : '';
+    return isStand ? t('A restored stand keeps its operations, comments and sample plots.') : '';
   }
   const notes = [
-    onlyTheirs.length > 0 && 'Keep mine applies only your fields. Their changes stay too.',
-    onlyMine.length > 0 && 'Keep theirs drops all of yours.',
-    'The value you drop stays in the history.',
+    onlyTheirs.length > 0 && t('Keep mine applies only your fields. Their changes stay too.'),
+    onlyMine.length > 0 && t('Keep theirs drops all of yours.'),
+    t('The value you drop stays in the history.'),
   ];
   return notes.filter(Boolean).join(' ');
 }
@@ -55,7 +56,7 @@ function Disputes({ conflict, choices }: Props) {
       {disputes.length > shown && (
         <Button
           kind="plain"
-          label={`Show more (${disputes.length - shown} left)`}
+          label={t('Show more ({{left}} left)', { left: disputes.length - shown })}
           onPress={() => setShown(shown + DISPUTES_A_TAP)}
         />
       )}
@@ -79,16 +80,16 @@ export function ConflictDetails({ conflict, choices }: Props) {
             icon={faLayerGroup}
             label={actionTitle(card)}
             detail={dotted(
-              'You',
+              t('You'),
               formatDateTime(card.createdAt),
-              formatCount(card.changes.length, 'record'),
+              plural(card.changes.length, '{{count}} record', '{{count}} records'),
             )}
           />
         </Card>
       )}
       <Disputes conflict={conflict} choices={choices} />
-      <ChangesCard title="Your work on it" changes={conflict.orphans} />
-      <ChangesCard title="Kept, whichever you choose" changes={conflict.facts} />
+      <ChangesCard title={t('Your work on it')} changes={conflict.orphans} />
+      <ChangesCard title={t('Kept, whichever you choose')} changes={conflict.facts} />
       {!!note && (
         <Text variant="value" tone="muted">
           {note}

@@ -1,13 +1,13 @@
 import { faUser } from '@fortawesome/free-solid-svg-icons/faUser';
 import { faUsers } from '@fortawesome/free-solid-svg-icons/faUsers';
 import { toldEntry } from '@tallmo/domain/history';
+import { plural, t } from '@tallmo/domain/language';
 import { describeChange } from '@tallmo/domain/wording/changes';
 import { fieldLabel, transitionWords } from '@tallmo/domain/wording/fields';
 import type { Dispute } from '@tallmo/replica';
 import { Card } from '@/components/kit/Card';
 import { Row } from '@/components/kit/Row';
 import { Text } from '@/components/kit/Text';
-import { formatCount } from '@/helpers/format';
 import { withFirstValues } from '@/stores/history';
 import { useNameOf } from '@/stores/sync';
 import { CHANGE_ICONS } from './ChangeList';
@@ -16,14 +16,14 @@ import { byline, bylinesOf, disputeStory } from './conflictWords';
 import { FieldChoice, SideChoice, type Side } from './FieldChoice';
 
 const LIST_TITLES = {
-  bothEdited: 'Changed by one of you',
-  theyDeleted: 'Your edit',
-  iDeleted: 'Their work',
+  bothEdited: t('Changed by one of you'),
+  theyDeleted: t('Your edit'),
+  iDeleted: t('Their work'),
 };
 
 const FATES = {
-  theyDeleted: { mine: 'Restored', theirs: 'Deleted' },
-  iDeleted: { mine: 'Deleted', theirs: 'Kept' },
+  theyDeleted: { mine: t('Restored'), theirs: t('Deleted') },
+  iDeleted: { mine: t('Deleted'), theirs: t('Kept') },
 };
 
 function oneSidedRows(dispute: Dispute) {
@@ -35,7 +35,9 @@ function oneSidedRows(dispute: Dispute) {
         icon={side === 'mine' ? faUser : faUsers}
         label={`${fieldLabel(ref.entity, field)} ${transitionWords(ref.entity, field, from, dispute[side])}`}
         detail={side === 'theirs' ? bylinesOf(dispute, field).theirs : undefined}
-        tag={kind === 'bothEdited' ? { mine: 'Mine', theirs: 'Theirs, kept' }[side] : undefined}
+        tag={
+          kind === 'bothEdited' ? { mine: t('Mine'), theirs: t('Theirs, kept') }[side] : undefined
+        }
       />
     ));
   // With a deletion there is one choice for all, so my value is shown against the one it replaces.
@@ -56,7 +58,13 @@ function oneSidedRows(dispute: Dispute) {
       />
     )),
     ...(older > 0
-      ? [<Row key="older" icon={faUsers} label={`And ${formatCount(older, 'earlier change')}`} />]
+      ? [
+          <Row
+            key="older"
+            icon={faUsers}
+            label={plural(older, 'And {{count}} earlier change', 'And {{count}} earlier changes')}
+          />,
+        ]
       : []),
   ];
 }
@@ -82,7 +90,7 @@ export function DisputeDetails({ dispute, choices }: { dispute: Dispute; choices
         </Card>
       )}
       {kind !== 'bothEdited' && choices.byRecord && (
-        <Card role="radiogroup" aria-label="Keep or delete">
+        <Card role="radiogroup" aria-label={t('Keep or delete')}>
           <SideChoice words={FATES[kind]} {...choices.on(dispute, WHOLE)} />
         </Card>
       )}

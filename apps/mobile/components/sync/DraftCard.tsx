@@ -1,4 +1,5 @@
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
+import { t } from '@tallmo/domain/language';
 import type { KeptDraft } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { usePlanEntry } from '@/stores/plans';
@@ -9,12 +10,12 @@ import { confirmDiscard, UnsentCard } from './UnsentCard';
 export function DraftCard({ draft }: { draft: KeptDraft }) {
   const { key, ref } = draft;
   const canContinue = usePlanEntry(ref.planId) !== undefined || ref.entity === 'plan';
-  const words = `${draftName(draft)}: filled in, but not saved`;
+  const words = t('{{name}}: filled in, but not saved', { name: draftName(draft) });
 
   async function discard() {
     const confirmed = await confirmDiscard(
-      'Discard this draft?',
-      `${words}\n\nWhat you entered can't be brought back.`,
+      t('Discard this draft?'),
+      `${words}\n\n${t("What you entered can't be brought back.")}`,
     );
     if (confirmed) await (await replica().openForm(key, ref)).discard();
   }
@@ -23,11 +24,11 @@ export function DraftCard({ draft }: { draft: KeptDraft }) {
     <UnsentCard
       words={words}
       detail={draft.planName}
-      tag={{ label: 'Draft', icon: faPen }}
-      reason={canContinue ? undefined : 'Its plan has left this device.'}
+      tag={{ label: t('Draft'), icon: faPen }}
+      reason={canContinue ? undefined : t('Its plan has left this device.')}
       onDiscard={discard}
     >
-      {canContinue && <Button small label="Continue" onPress={() => continueDraft(draft)} />}
+      {canContinue && <Button small label={t('Continue')} onPress={() => continueDraft(draft)} />}
     </UnsentCard>
   );
 }

@@ -1,4 +1,5 @@
 import { formatMix } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { SPECIES, SPECIES_LABELS, type SpeciesMix } from '@tallmo/domain/species';
 import { fieldLabel, quotedWords, valueWords } from '@tallmo/domain/wording/fields';
 import type { Dispute } from '@tallmo/replica';
@@ -19,8 +20,8 @@ import { bylinesOf } from './conflictWords';
 export type Side = 'mine' | 'theirs';
 
 const SIDES = [
-  { side: 'mine', label: 'Mine' },
-  { side: 'theirs', label: 'Theirs' },
+  { side: 'mine', label: t('Mine') },
+  { side: 'theirs', label: t('Theirs') },
 ] as const;
 
 /** Longer values are set as prose, one under the other. */
@@ -85,7 +86,10 @@ export function FieldChoice({
   return (
     <Stack gap="sm" role="radiogroup" aria-label={name}>
       <Text variant="value" tone="muted">
-        {dotted(name, wasKnown && `was ${quotedWords(ref.entity, field, earlier)}`)}
+        {dotted(
+          name,
+          wasKnown && t('was {{value}}', { value: quotedWords(ref.entity, field, earlier) }),
+        )}
       </Text>
       {(field === 'geometry' || field === 'points') && <BothShapes dispute={dispute} />}
       <SideChoice

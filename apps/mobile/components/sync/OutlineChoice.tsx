@@ -1,5 +1,6 @@
 import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { extentOf, polygonsOf } from '@tallmo/domain/geo/geometry';
+import { plural, t } from '@tallmo/domain/language';
 import { pictureOf } from '@tallmo/domain/maps/picture';
 import type { Conflict, Outlined } from '@tallmo/replica';
 import { dequal } from 'dequal';
@@ -9,7 +10,6 @@ import Svg, { Path, Text as SvgText } from 'react-native-svg';
 import { Card } from '@/components/kit/Card';
 import { Notice } from '@/components/kit/Notice';
 import { makeStyles, radius, size, space, typography, useTheme } from '@/constants/theme';
-import { formatCount } from '@/helpers/format';
 import { bylinesOf } from './conflictWords';
 import { SideChoice, type Side } from './FieldChoice';
 
@@ -85,13 +85,17 @@ interface Props {
 export function OutlineChoice({ conflict, outlines, ...choosing }: Props) {
   const results = useMemo(() => draw(outlines), [outlines]);
   const count = (side: Side) =>
-    formatCount(results[side].filter(({ differs }) => differs).length, 'stand');
+    plural(
+      results[side].filter(({ differs }) => differs).length,
+      '{{count}} stand',
+      '{{count}} stands',
+    );
   return (
     <>
       {!!outlines.unfit && (
-        <Notice tone="warning" title="Mine can't be kept" detail={outlines.unfit} />
+        <Notice tone="warning" title={t("Mine can't be kept")} detail={outlines.unfit} />
       )}
-      <Card title="Boundaries" role="radiogroup" aria-label="Boundaries">
+      <Card title={t('Boundaries')} role="radiogroup" aria-label={t('Boundaries')}>
         <SideChoice
           {...choosing}
           words={{ mine: count('mine'), theirs: count('theirs') }}

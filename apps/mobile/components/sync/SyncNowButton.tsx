@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { Button } from '@/components/kit/Button';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
@@ -9,5 +10,5 @@ export function SyncNowButton({ grow }: { grow?: boolean }) {
     const trouble = SYNC_TROUBLE[await syncWithPhotos()];
     if (trouble) toast(trouble, 'danger');
   });
-  return <Button grow={grow} label="Sync now" busy={busy} onPress={run} />;
+  return <Button grow={grow} label={t('Sync now')} busy={busy} onPress={run} />;
 }

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { ComponentProps, ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button } from '@/components/kit/Button';
@@ -11,7 +12,7 @@ import { useAction } from '@/components/kit/useAction';
 const MAX_LINES = 8;
 
 export const confirmDiscard = (title: string, message: string) =>
-  confirm({ title, message, confirmLabel: 'Discard', destructive: true });
+  confirm({ title, message, confirmLabel: t('Discard'), destructive: true });
 
 interface Props {
   words: string;
@@ -47,7 +48,7 @@ export function UnsentCard({ words, detail, body, tag, reason, onDiscard, childr
         <Stack row wrap gap="sm">
           <Tag {...tag} />
           <Stack row gap="sm" style={styles.actions}>
-            <Button kind="plain" label="Discard" onPress={discard.run} />
+            <Button kind="plain" label={t('Discard')} onPress={discard.run} />
             {children}
           </Stack>
         </Stack>

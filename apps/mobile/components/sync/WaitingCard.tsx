@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { plural, t } from '@tallmo/domain/language';
 import { actionTitle } from '@tallmo/domain/wording/actions';
 import { describeChange, listedValues, toldFields } from '@tallmo/domain/wording/changes';
 import type { WaitingChange } from '@tallmo/replica';
@@ -8,7 +9,7 @@ import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { makeStyles, radius, space } from '@/constants/theme';
-import { dotted, formatCount, formatDateTime } from '@/helpers/format';
+import { dotted, formatDateTime } from '@/helpers/format';
 import { replica } from '@/stores/replica';
 import { waiting$ } from '@/stores/sync';
 import { ChangeList, ChangesCard } from './ChangeList';
@@ -17,11 +18,13 @@ import { UnsentCard } from './UnsentCard';
 
 function consequence(cards: WaitingChange[]): string {
   if (cards.some(({ mayHaveArrived }) => mayHaveArrived)) {
-    return 'It is removed from this device. If it reached the server before the link dropped, it stays there.';
+    return t(
+      'It is removed from this device. If it reached the server before the link dropped, it stays there.',
+    );
   }
   return cards.some(({ state }) => state === 'lost')
-    ? 'This device may hold the last copy of it.'
-    : "It exists only on this device, and can't be brought back.";
+    ? t('This device may hold the last copy of it.')
+    : t("It exists only on this device, and can't be brought back.");
 }
 
 /** Asks, with all that can't stand without them, and then discards. */
@@ -31,34 +34,38 @@ export async function discardCards(cards: WaitingChange[]): Promise<void> {
   const all = [...cards, ...dependents];
   const changesOf = (some: WaitingChange[]) => some.flatMap(({ changes }) => changes);
   const confirmed = await confirm({
-    title:
-      all.length > 1 ? `Discard ${formatCount(all.length, 'change')}?` : 'Discard this change?',
+    title: plural(all.length, 'Discard this change?', 'Discard {{count}} changes?'),
     message: consequence(all),
     content: (
       <Stack>
-        <ChangesCard title="You discard" changes={changesOf(cards)} />
-        <ChangesCard title="This builds on it, and goes too" changes={changesOf(dependents)} />
+        <ChangesCard title={t('You discard')} changes={changesOf(cards)} />
+        <ChangesCard title={t('This builds on it, and goes too')} changes={changesOf(dependents)} />
       </Stack>
     ),
-    confirmLabel: all.length > 1 ? 'Discard all' : 'Discard',
+    confirmLabel: all.length > 1 ? t('Discard all') : t('Discard'),
     destructive: true,
   });
   if (confirmed) await replica().discard(seqs);
 }
 
 function reasonFor({ state, reason, waitsFor }: WaitingChange) {
-  if (state === 'conflict') return 'It was changed elsewhere first.';
-  if (waitsFor === 'record') return 'It waits for a record that the server has yet to get back.';
+  if (state === 'conflict') return t('It was changed elsewhere first.');
+  if (waitsFor === 'record') return t('It waits for a record that the server has yet to get back.');
   const earlier = waitsFor && waiting$.peek().find(({ seq }) => seq === waitsFor);
-  return earlier ? `It waits for “${actionTitle(earlier)}”, which needs you first.` : reason;
+  return earlier
+    ? t('It waits for “{{action}}”, which needs you first.', { action: actionTitle(earlier) })
+    : reason;
 }
 
 function BothValues({ change }: { change: WaitingChange }) {
-  const sides = { 'On the server': change.previous, 'On this device': change.values };
+  const sides = [
+    { place: t('On the server'), values: change.previous },
+    { place: t('On this device'), values: change.values },
+  ];
   const { side } = useStyles();
   return (
     <Stack row gap="sm">
-      {Object.entries(sides).map(([place, values]) => (
+      {sides.map(({ place, values }) => (
         <Stack key={place} grow gap="xxs" style={side}>
           <Text variant="value" tone="muted">
             {place}
@@ -91,10 +98,10 @@ export function WaitingCard({ change }: { change: WaitingChange }) {
       reason={reasonFor(change)}
       onDiscard={() => discardCards([change])}
     >
-      {state === 'failed' && <Button small label="Retry" onPress={retry.run} />}
-      {change.sendable && <Button small label="Send" onPress={retry.run} />}
+      {state === 'failed' && <Button small label={t('Retry')} onPress={retry.run} />}
+      {change.sendable && <Button small label={t('Send')} onPress={retry.run} />}
       {state === 'conflict' && (
-        <Button small label="Settle" onPress={() => navigate('Conflict', { seq })} />
+        <Button small label={t('Settle')} onPress={() => navigate('Conflict', { seq })} />
       )}
     </UnsentCard>
   );

@@ -1,16 +1,16 @@
-import { kindOf } from '@tallmo/domain/records/kinds';
+import { listOf, phrase, plural, t } from '@tallmo/domain/language';
 import type { Authorship } from '@tallmo/domain/sync/wire';
-import { listed } from '@tallmo/domain/wording/actions';
 import { listedValues, recordName } from '@tallmo/domain/wording/changes';
+import { countedRecords, thisRecord } from '@tallmo/domain/wording/kinds';
 import type { Conflict, Dispute } from '@tallmo/replica';
-import { dotted, formatCount, formatDateTime } from '@/helpers/format';
+import { dotted, formatDateTime } from '@/helpers/format';
 import { replica$ } from '@/stores/replica';
 import { waiting$ } from '@/stores/sync';
 
 const isMe = (userId: string | null) => userId === replica$.peek()?.userId;
 
 export const authorName = ({ userId, userName }: Authorship) =>
-  isMe(userId) ? 'You' : (userName ?? 'A former member');
+  isMe(userId) ? t('You') : (userName ?? t('A former member'));
 
 /** "Editor · today at 09:12" */
 export const byline = (author: Authorship) =>
@@ -26,7 +26,7 @@ export function bylinesOf({ ref, setBy }: Dispute, field: string) {
     .at(-1);
   const author = setBy[field];
   return {
-    mine: card && dotted('You', formatDateTime(card.createdAt)),
+    mine: card && dotted(t('You'), formatDateTime(card.createdAt)),
     theirs: author && byline(author),
   };
 }
@@ -37,37 +37,68 @@ export const disputedName = (dispute: Dispute) =>
 export function conflictTitle(conflict: Conflict): string {
   const { kind, ref, disputes, outlines } = conflict;
   const name = disputedName(conflict);
-  if (outlines && kind === 'bothEdited') return `${name} was redrawn twice`;
+  if (outlines && kind === 'bothEdited') return t('{{name}} was redrawn twice', { name });
   if (disputes.length === 1 || outlines) {
-    return kind === 'bothEdited' ? `${name} was changed twice` : `${name} was changed and deleted`;
+    return kind === 'bothEdited'
+      ? t('{{name}} was changed twice', { name })
+      : t('{{name}} was changed and deleted', { name });
   }
   const alike = disputes.every((dispute) => dispute.ref.entity === ref.entity);
-  return `${formatCount(disputes.length, '', alike ? kindOf(ref.entity).plural : 'records')} were changed twice`;
+  const records = alike
+    ? countedRecords(ref.entity, disputes.length)
+    : plural(disputes.length, '{{count}} record', '{{count}} records');
+  return t('{{records}} were changed twice', { records });
 }
 
 type NameOf = (userId: string | null) => string;
 
-/** Everyone behind their side: "Editor and Owner". */
-export function authorNames(dispute: Dispute, nameOf: NameOf): string {
+/** Everyone behind their side, with this user first. */
+function authorsOf(dispute: Dispute, nameOf: NameOf) {
   const { kind, setBy, contested, onlyTheirs, unseen, theirUserId } = dispute;
   const fields = kind === 'theyDeleted' ? ['deleted'] : [...contested, ...onlyTheirs];
   const authors = [...fields.flatMap((field) => setBy[field] ?? []), ...(unseen?.entries ?? [])];
-  const names = [...new Set(authors.map(authorName))].sort(
-    (a, b) => Number(b === 'You') - Number(a === 'You'),
-  );
-  return listed(names) || (theirUserId ? nameOf(theirUserId) : 'Someone');
+  if (authors.length === 0) {
+    return { names: [theirUserId ? nameOf(theirUserId) : t('Someone')], hasMe: isMe(theirUserId) };
+  }
+  const own = authors.filter(({ userId }) => isMe(userId));
+  return { names: [...new Set([...own, ...authors].map(authorName))], hasMe: own.length > 0 };
 }
+
+/** "Editor and Owner" */
+export const authorNames = (dispute: Dispute, nameOf: NameOf) =>
+  listOf(authorsOf(dispute, nameOf).names);
+
+/** By what happened, and by whether their side is other people, this user, or both. */
+const STORIES = {
+  bothEdited: {
+    others: phrase('{{who}} also changed {{record}}.'),
+    me: phrase('You also changed {{record}} on another device.'),
+    both: phrase('{{who}} also changed {{record}} elsewhere.'),
+  },
+  iDeleted: {
+    others: phrase('You deleted {{record}}. {{who}} worked on it meanwhile.'),
+    me: phrase('You deleted {{record}}. You worked on it on another device meanwhile.'),
+    both: phrase('You deleted {{record}}. {{who}} worked on it elsewhere meanwhile.'),
+  },
+  theyDeleted: {
+    others: phrase('{{who}} deleted {{record}}.'),
+    me: phrase('You deleted {{record}} on another device.'),
+    both: phrase('{{who}} deleted {{record}} elsewhere.'),
+  },
+};
 
 export function disputeStory(dispute: Dispute, nameOf: NameOf): string {
   const { kind, ref, setBy } = dispute;
-  const record = kindOf(ref.entity).label.toLowerCase();
-  const who = authorNames(dispute, nameOf);
-  const where = who === 'You' ? ' on another device' : /^You\b/.test(who) ? ' elsewhere' : '';
-  if (kind === 'iDeleted')
-    return `You deleted this ${record}. ${who} worked on it${where} meanwhile.`;
-  if (kind === 'bothEdited') return `${who} also changed this ${record}${where}.`;
-  const when = setBy.deleted ? `, ${formatDateTime(setBy.deleted.madeAt)}` : '';
-  return `${who} deleted this ${record}${where}${when}.`;
+  const { names, hasMe } = authorsOf(dispute, nameOf);
+  const [who, record] = [listOf(names), thisRecord(ref.entity)];
+  if (kind === 'theyDeleted' && setBy.deleted) {
+    const when = formatDateTime(setBy.deleted.madeAt);
+    return hasMe
+      ? t('You deleted {{record}} on another device, {{when}}.', { record, when })
+      : t('{{who}} deleted {{record}}, {{when}}.', { who, record, when });
+  }
+  const side = !hasMe ? 'others' : names.length > 1 ? 'both' : 'me';
+  return t(STORIES[kind][side], { who, record });
 }
 
 /** What each side did, short enough for a list. */
@@ -75,9 +106,10 @@ export function sidesOf(dispute: Dispute) {
   const { kind, ref, mine, theirs, contested, onlyMine, onlyTheirs } = dispute;
   const list = (fields: string[], record: object) =>
     listedValues(ref.entity, [...contested, ...fields], record) ||
-    (kind === 'bothEdited' ? 'no other values' : 'worked on it');
+    (kind === 'bothEdited' ? t('no other values') : t('worked on it'));
   return {
-    mine: kind === 'iDeleted' ? 'deleted' : list(onlyMine, mine),
-    theirs: kind === 'theyDeleted' ? 'deleted' : list(onlyTheirs, theirs),
+    mine: kind === 'iDeleted' ? t('deleted', { context: 'byOneSide' }) : list(onlyMine, mine),
+    theirs:
+      kind === 'theyDeleted' ? t('deleted', { context: 'byOneSide' }) : list(onlyTheirs, theirs),
   };
 }

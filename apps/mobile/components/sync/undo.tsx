@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { UndoPreview, UndoTarget } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { confirm } from '@/components/kit/dialog';
@@ -10,15 +11,15 @@ import { ChangesCard } from './ChangeList';
 function confirmUndo({ changes, changedSince }: UndoPreview, title: string) {
   const overwrites = changedSince.length > 0;
   return confirm({
-    title: overwrites ? 'Undo, and lose later changes?' : 'Undo this?',
+    title: overwrites ? t('Undo, and lose later changes?') : t('Undo this?'),
     message: title,
     content: (
       <Stack>
-        <ChangesCard title="Changed since" changes={changedSince} />
-        <ChangesCard title="After the undo" changes={changes} />
+        <ChangesCard title={t('Changed since')} changes={changedSince} />
+        <ChangesCard title={t('After the undo')} changes={changes} />
       </Stack>
     ),
-    confirmLabel: overwrites ? 'Undo anyway' : 'Undo',
+    confirmLabel: overwrites ? t('Undo anyway') : t('Undo'),
     destructive: overwrites,
   });
 }
@@ -51,8 +52,8 @@ export function toastUndoable(message: string, seq: number | undefined): void {
   if (seq === undefined) return toast(message);
   const run = () =>
     undoAction(seq, '', dropsNewWork).then(
-      (undone) => undone && toast('Undone'),
+      (undone) => undone && toast(t('Undone')),
       (error: unknown) => toast(errorMessage(error), 'danger'),
     );
-  toast(message, 'success', { label: 'Undo', run });
+  toast(message, 'success', { label: t('Undo'), run });
 }

@@ -1,13 +1,14 @@
+import { t } from '@tallmo/domain/language';
 import { describeChange } from '@tallmo/domain/wording/changes';
 import type { KeptDraft, WaitingChange } from '@tallmo/replica';
 import dayjs from 'dayjs';
-import { dotted, isoDay } from '@/helpers/format';
+import { dotted, formatDate, isoDay } from '@/helpers/format';
 import type { TextFile } from '@/services/saveFile';
 import { CHANGE_STATES } from './changeStates';
 import { draftName } from './leftDrafts';
 
 // A file is read later, when "today" would mislead.
-const stamp = (moment?: string) => dayjs(moment).format('D MMM YYYY HH:mm');
+const stamp = (moment?: string) => `${formatDate(moment)} ${dayjs(moment).format('HH:mm')}`;
 
 /** Each piece of unsent work in words, and under them in full, so that it can be entered again. */
 export function waitingFile(
@@ -15,14 +16,14 @@ export function waitingFile(
   drafts: readonly KeptDraft[],
 ): TextFile {
   const blocks = [
-    [`Tallmo: work that had not reached the server on ${stamp()}`],
+    [t('Tallmo: work that had not reached the server on {{when}}', { when: stamp() })],
     ...changes.map(({ planName, createdAt, state, reason, changes }) => [
       ...changes.map(describeChange),
       dotted(planName, stamp(createdAt), CHANGE_STATES[state].label, reason),
       ...changes.map(({ ref, action, values }) => JSON.stringify({ ...ref, action, values })),
     ]),
     ...drafts.map((draft) => [
-      `${draftName(draft)}: draft`,
+      t('{{name}}: draft', { name: draftName(draft) }),
       draft.planName,
       JSON.stringify({ ...draft.ref, form: JSON.parse(draft.key), draft: draft.draft }),
     ]),

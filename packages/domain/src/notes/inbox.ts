@@ -1,9 +1,10 @@
+import { t } from '../language';
 import type { Note } from '../records/note';
 
 export const NOTE_FILTERS = {
-  all: { label: 'All', admits: () => true },
-  review: { label: 'To review', admits: (note: Note) => !note.importedToPlan },
-  planned: { label: 'Planned', admits: (note: Note) => note.plannedAction },
+  all: { label: t('All'), admits: () => true },
+  review: { label: t('To review'), admits: (note: Note) => !note.importedToPlan },
+  planned: { label: t('Planned'), admits: (note: Note) => note.plannedAction },
 };
 export type NoteFilter = keyof typeof NOTE_FILTERS;
 

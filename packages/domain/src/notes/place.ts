@@ -10,9 +10,14 @@ import {
   type Shape,
 } from '../geo/geometry';
 import { enclose } from '../geo/rings';
+import { t } from '../language';
 import type { Checked } from '../records/checkPayload';
 
-export const PLACE_LABELS = { point: 'Point', line: 'Line', area: 'Area' } as const;
+export const PLACE_LABELS = {
+  point: t('Point'),
+  line: t('Line'),
+  area: t('Area', { context: 'shape' }),
+} as const;
 export type PlaceKind = keyof typeof PLACE_LABELS;
 
 export const isArea = (shape: Shape | null): shape is Boundary =>
@@ -37,9 +42,9 @@ export function shapeFrom(kind: PlaceKind, points: readonly LonLat[]): Checked<S
     return enclosure.ok ? { ok: true, value: enclosure.polygon } : enclosure;
   }
   const last = points.at(-1);
-  if (!last) return { ok: false, message: 'Tap the map where it is.' };
+  if (!last) return { ok: false, message: t('Tap the map where it is.') };
   if (kind === 'point') return { ok: true, value: { type: 'Point', coordinates: last } };
-  if (points.length < 2) return { ok: false, message: 'A line needs at least 2 points.' };
+  if (points.length < 2) return { ok: false, message: t('A line needs at least 2 points.') };
   return { ok: true, value: { type: 'LineString', coordinates: [...points] } };
 }
 

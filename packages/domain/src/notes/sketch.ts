@@ -1,3 +1,5 @@
+import { t } from '../language';
+
 /**
  * A sketch is stored as text, with one stroke a line: its ink, then its points on a square of
  * `SKETCH_SIDE`, as in "red 10,20 15,28".
@@ -5,7 +7,12 @@
 export const SKETCH_SIDE = 1_000;
 export const MAX_STROKES = 500;
 
-export const INK_LABELS = { red: 'Red', blue: 'Blue', yellow: 'Yellow', black: 'Black' } as const;
+export const INK_LABELS = {
+  red: t('Red'),
+  blue: t('Blue'),
+  yellow: t('Yellow'),
+  black: t('Black'),
+} as const;
 export type Ink = keyof typeof INK_LABELS;
 
 export type SketchPoint = [x: number, y: number];

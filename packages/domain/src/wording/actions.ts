@@ -1,6 +1,7 @@
-import { formatCount } from '../figures';
-import { kindOf, type Values } from '../records/kinds';
+import { listOf, phrase, t } from '../language';
+import type { Values } from '../records/kinds';
 import { changedRecordName, type ToldChange } from './changes';
+import { countedRecords } from './kinds';
 
 interface Label {
   kind?: string;
@@ -12,10 +13,6 @@ export interface ToldAction extends Label {
   changes: readonly ToldChange[];
 }
 
-/** "12, 13 and 14" */
-export const listed = (names: string[]) =>
-  [names.slice(0, -1).join(', '), names.at(-1)].filter(Boolean).join(' and ');
-
 interface Reshaped {
   stand: string;
   others: string[];
@@ -23,25 +20,27 @@ interface Reshaped {
 
 /** The kinds of action that their changes alone don't name, each from its details. */
 const TITLES: Record<string, (details: never) => string | undefined> = {
-  split: ({ stand, others, felled }: Reshaped & { felled?: string }) =>
-    felled
-      ? `Split stand ${stand} into ${listed([stand, ...others])}, and felled ${felled}`
-      : `Split stand ${stand} into ${listed([stand, ...others])}`,
+  split({ stand, others, felled }: Reshaped & { felled?: string }) {
+    const pieces = listOf([stand, ...others]);
+    return felled
+      ? t('Split stand {{stand}} into {{pieces}}, and felled {{felled}}', { stand, pieces, felled })
+      : t('Split stand {{stand}} into {{pieces}}', { stand, pieces });
+  },
   merge: ({ stand, others }: Reshaped) =>
-    `Merged stands ${listed([stand, ...others])} into ${stand}`,
+    t('Merged stands {{stands}} into {{stand}}', { stands: listOf([stand, ...others]), stand }),
   border: ({ stand, others }: Reshaped) =>
     others.length > 0
-      ? `Moved the border of stand ${stand} with ${listed(others)}`
-      : `Redrew stand ${stand}`,
+      ? t('Moved the border of stand {{stand}} with {{others}}', { stand, others: listOf(others) })
+      : t('Redrew stand {{stand}}', { stand }),
   newStand: ({ stand, others }: Reshaped) =>
     others.length > 0
-      ? `Added stand ${stand} on ground from ${listed(others)}`
-      : `Added stand ${stand}`,
+      ? t('Added stand {{stand}} on ground from {{others}}', { stand, others: listOf(others) })
+      : t('Added stand {{stand}}', { stand }),
   overlap: ({ stand, others }: Reshaped) =>
-    `Gave stand ${stand} its overlap with ${listed(others)}`,
+    t('Gave stand {{stand}} its overlap with {{others}}', { stand, others: listOf(others) }),
   undo({ of }: { of?: Label }) {
     const undone = of && labelTitle(of);
-    return undone && `Undid “${undone}”`;
+    return undone && t('Undid “{{action}}”', { action: undone });
   },
 };
 
@@ -55,10 +54,10 @@ function labelTitle({ kind = '', details = {} }: Label): string | undefined {
 }
 
 const DEEDS = {
-  create: (what: string) => `Added ${what}`,
-  update: (what: string) => `Edited ${what}`,
-  delete: (what: string) => `Deleted ${what}`,
-  restore: (what: string) => `Restored ${what}`,
+  create: phrase('Added {{what}}'),
+  update: phrase('Edited {{what}}'),
+  delete: phrase('Deleted {{what}}'),
+  restore: phrase('Restored {{what}}'),
 };
 
 const inSentence = (name: string) => name.charAt(0).toLowerCase() + name.slice(1);
@@ -71,19 +70,21 @@ export const leadingChange = <Change extends ToldChange>(changes: readonly Chang
 
 function changesTitle({ kind, changes }: ToldAction): string {
   const lead = leadingChange(changes);
-  const { ref, action, values, standNumber } = lead;
-  const { label, plural } = kindOf(ref.entity);
+  const { ref, action, values, standNumber: stand = '' } = lead;
   const alike = changes.filter(
     (other) => other.ref.entity === ref.entity && other.action === action,
   );
-  const counted = formatCount(alike.length, label.toLowerCase(), plural);
-  if (values.appliedToStand && kind !== 'undo') return `Applied ${counted} to stand ${standNumber}`;
+  const counted = countedRecords(ref.entity, alike.length);
+  if (values.appliedToStand && kind !== 'undo') {
+    return t('Applied {{what}} to stand {{stand}}', { what: counted, stand });
+  }
   const what = alike.length > 1 ? counted : inSentence(changedRecordName(lead));
-  if (kind === 'import') return `Imported ${what}`;
-  if (kind === 'undo' && action === 'update') return `Undid a change to ${what}`;
-  if (values.status === 'done') return `Recorded ${what} as done`;
-  if (ref.entity === 'stand' && action === 'update' && 'areaHa' in values) return `Redrew ${what}`;
-  return DEEDS[action](what);
+  if (kind === 'import') return t('Imported {{what}}', { what });
+  if (kind === 'undo' && action === 'update') return t('Undid a change to {{what}}', { what });
+  if (values.status === 'done') return t('Recorded {{what}} as done', { what });
+  if (ref.entity === 'stand' && action === 'update' && 'areaHa' in values)
+    return t('Redrew {{what}}', { what });
+  return t(DEEDS[action], { what });
 }
 
 /** "Split stand 12 into 12 and 12.1", "Deleted stand 3", "Edited 14 stands" */

@@ -1,3 +1,4 @@
+import { t } from '../language';
 import { kindOf, type Entity, type Values } from '../records/kinds';
 import { OPERATION_LABELS, type OperationType } from '../records/operation';
 import { fieldLabel, quotedWords, transitionWords, valueWords, wordedFields } from './fields';
@@ -17,7 +18,7 @@ export interface ToldChange extends Whereabouts {
   previous: Values;
 }
 
-const ACTIONS = { create: 'added', update: null, delete: 'deleted', restore: 'restored' };
+const ACTIONS = { create: t('added'), update: null, delete: t('deleted'), restore: t('restored') };
 
 /** The field that a record of each kind is called by. */
 const NAME_FIELDS: Partial<Record<Entity, string>> = {
@@ -28,27 +29,29 @@ const NAME_FIELDS: Partial<Record<Entity, string>> = {
   track: 'name',
 };
 
+const inStand = (work: string, stand?: string) =>
+  stand ? t('{{work}} in stand {{stand}}', { work, stand }) : t('{{work}} in a stand', { work });
+
 /** "Stand 12", "Thinning in stand 12", "Note “Windfall”" */
 export function recordName(where: Whereabouts, record: Values = {}) {
-  const { ref, planName, standNumber } = where;
+  const { ref, planName, standNumber: stand } = where;
   const { entity } = ref;
   const { label } = kindOf(entity);
   const name = (record[NAME_FIELDS[entity] ?? ''] as string | undefined) ?? where.name;
-  const stand = standNumber ? `stand ${standNumber}` : 'a stand';
   switch (entity) {
     case 'stand':
-      return standNumber ? `Stand ${standNumber}` : 'New stand';
+      return stand ? t('Stand {{stand}}', { stand }) : t('New stand');
     case 'operation': {
       const type = name && name !== 'other' && OPERATION_LABELS[name as OperationType];
-      return `${type || label} in ${stand}`;
+      return inStand(type || label, stand);
     }
     case 'comment':
-      return `${label} on ${stand}`;
+      return stand ? t('Comment on stand {{stand}}', { stand }) : t('Comment on a stand');
     case 'samplePlot':
-      return `${label} in ${stand}`;
+      return inStand(label, stand);
     default: {
       const title = entity === 'plan' ? planName : name;
-      return title ? `${label} “${title}”` : label;
+      return title ? t('{{kind}} “{{title}}”', { kind: label, title }) : label;
     }
   }
 }
@@ -91,7 +94,7 @@ export const changedRecordName = (change: ToldChange) =>
   recordName(change, { ...change.previous, ...change.values });
 
 export const changeWords = (change: ToldChange) =>
-  [ACTIONS[change.action], fieldWords(change)].filter(Boolean).join(', ') || 'edited';
+  [ACTIONS[change.action], fieldWords(change)].filter(Boolean).join(', ') || t('edited');
 
 /** "Stand 12: species 70/20/10 → 60/30/10" */
 export const describeChange = (change: ToldChange) =>

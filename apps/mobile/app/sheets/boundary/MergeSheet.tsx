@@ -1,10 +1,10 @@
 import { faObjectGroup } from '@fortawesome/free-solid-svg-icons/faObjectGroup';
 import { polygonsOf } from '@tallmo/domain/geo/geometry';
+import { listOf } from '@tallmo/domain/language';
 import { proposalWords } from '@tallmo/domain/proposals';
 import { standKind, type Stand } from '@tallmo/domain/records/stand';
 import { mergeQuestions, type Merge } from '@tallmo/domain/reshaping/merge';
 import { Rework } from '@tallmo/domain/reshaping/rework';
-import { listed } from '@tallmo/domain/wording/actions';
 import { valueWords } from '@tallmo/domain/wording/fields';
 import { useMemo, useState } from 'react';
 import { attempt, workOut } from '@/components/boundary/reshaping';
@@ -80,7 +80,7 @@ export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
     <Sheet
       full
       title={TITLE}
-      subtitle={listed([merged.name, ...label.details.others])}
+      subtitle={listOf([merged.name, ...label.details.others])}
       footer={
         <Button label={`Merge into stand ${merged.name}`} busy={save.busy} onPress={save.run} />
       }
@@ -105,7 +105,7 @@ export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
             <SwitchRow
               key={key}
               label={proposalWords(proposal)}
-              detail={`Proposed for ${listed(on)}`}
+              detail={`Proposed for ${listOf(on)}`}
               value={!dropped.includes(key)}
               onChange={(keeps) =>
                 setDropped(keeps ? dropped.filter((other) => other !== key) : [...dropped, key])

@@ -1,3 +1,4 @@
+import { plural, t } from '@tallmo/domain/language';
 import { grouped } from '@tallmo/domain/values';
 import type { Conflict } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
@@ -16,14 +17,27 @@ import { CHANGE_STATES } from '@/components/sync/changeStates';
 import { dropsMore, Fallout } from '@/components/sync/ConflictButtons';
 import { authorNames, conflictTitle, disputedName, sidesOf } from '@/components/sync/conflictWords';
 import type { Side } from '@/components/sync/FieldChoice';
-import { formatCount } from '@/helpers/format';
 import { useConflicts } from '@/stores/conflicts';
 import { replica } from '@/stores/replica';
 import { useNameOf } from '@/stores/sync';
 
-const CONSEQUENCES = {
-  mine: 'Your values apply, and what they deleted is restored. What you deleted goes, with their work on it. Their other changes stay.',
-  theirs: "Your changes are dropped. A stand's dropped values stay in its history.",
+const QUESTIONS = {
+  mine: (count: number) => ({
+    title: plural(count, 'Keep mine in {{count}} conflict?', 'Keep mine in {{count}} conflicts?'),
+    message: t(
+      'Your values apply, and what they deleted is restored. What you deleted goes, with their work on it. Their other changes stay.',
+    ),
+    confirmLabel: t('Keep mine'),
+  }),
+  theirs: (count: number) => ({
+    title: plural(
+      count,
+      'Keep theirs in {{count}} conflict?',
+      'Keep theirs in {{count}} conflicts?',
+    ),
+    message: t("Your changes are dropped. A stand's dropped values stay in its history."),
+    confirmLabel: t('Keep theirs'),
+  }),
 };
 
 export function ConflictsSheet({ navigation: { navigate } }: ScreenProps<'Conflicts'>) {
@@ -35,26 +49,27 @@ export function ConflictsSheet({ navigation: { navigate } }: ScreenProps<'Confli
 
   const { run: keepAll } = useAction(async (keep: Side) => {
     const settled = conflicts.filter(({ outlines }) => keep === 'theirs' || !outlines?.unfit);
-    const count = formatCount(settled.length, 'conflict');
     const confirmed = await confirm({
-      title: `Keep ${keep} in ${count}?`,
-      message: CONSEQUENCES[keep],
+      ...QUESTIONS[keep](settled.length),
       content: keep === 'theirs' && conflicts.some(dropsMore) && <Fallout conflicts={conflicts} />,
-      confirmLabel: `Keep ${keep}`,
     });
     if (!confirmed) return;
     await replica().resolve(settled.map((conflict) => ({ conflict, keep })));
-    toast(`${count} settled`);
+    toast(plural(settled.length, '{{count}} conflict settled', '{{count}} conflicts settled'));
   });
 
   function renderItem({ item }: { item: Conflict }) {
     const { mine, theirs } = sidesOf(item);
+    const who = authorNames(item, nameOf);
     return (
       <Card rows>
         <Row
           icon={CHANGE_STATES.conflict.icon}
           label={item.disputes.length > 1 ? conflictTitle(item) : disputedName(item)}
-          detail={`Mine: ${mine}\nTheirs (${authorNames(item, nameOf)}): ${theirs}`}
+          detail={[
+            t('Mine: {{mine}}', { mine }),
+            t('Theirs ({{who}}): {{theirs}}', { who, theirs }),
+          ].join('\n')}
           onPress={() => navigate('Conflict', { seq: item.seq })}
         />
       </Card>
@@ -64,13 +79,17 @@ export function ConflictsSheet({ navigation: { navigate } }: ScreenProps<'Confli
   return (
     <Sheet
       scroll={false}
-      title="Conflicts"
-      subtitle={readings && `${grouped(conflicts.length)} to settle`}
+      title={t('Conflicts')}
+      subtitle={readings && t('{{count}} to settle', { count: grouped(conflicts.length) })}
       toolbar={
         notReady > 0 && (
           <Notice
-            title={`${formatCount(notReady, 'conflict')} can't be settled yet`}
-            detail="Sync, and save or discard your drafts."
+            title={plural(
+              notReady,
+              "{{count}} conflict can't be settled yet",
+              "{{count}} conflicts can't be settled yet",
+            )}
+            detail={t('Sync, and save or discard your drafts.')}
             onPress={() => navigate('WaitingChanges', undefined, { pop: true })}
           />
         )
@@ -81,16 +100,16 @@ export function ConflictsSheet({ navigation: { navigate } }: ScreenProps<'Confli
             <Button
               grow
               kind="secondary"
-              label="Keep all theirs"
+              label={t('Keep all theirs')}
               onPress={() => keepAll('theirs')}
             />
-            <Button grow label="Keep all mine" onPress={() => keepAll('mine')} />
+            <Button grow label={t('Keep all mine')} onPress={() => keepAll('mine')} />
           </Stack>
         )
       }
     >
       {failure ? (
-        <ErrorState title="The conflicts could not be read" message={failure} />
+        <ErrorState title={t('The conflicts could not be read')} message={failure} />
       ) : readings ? (
         <List
           data={conflicts}
@@ -99,7 +118,7 @@ export function ConflictsSheet({ navigation: { navigate } }: ScreenProps<'Confli
           renderItem={renderItem}
         />
       ) : (
-        <LoadingState title="Reading the conflicts" />
+        <LoadingState title={t('Reading the conflicts')} />
       )}
     </Sheet>
   );

@@ -1,6 +1,8 @@
 import { faClockRotateLeft } from '@fortawesome/free-solid-svg-icons/faClockRotateLeft';
+import { t } from '@tallmo/domain/language';
 import { groupBy } from '@tallmo/domain/lists';
 import { fieldWords } from '@tallmo/domain/wording/changes';
+import { capitalised } from '@tallmo/domain/wording/kinds';
 import type { PlanEntry } from '@tallmo/replica';
 import dayjs from 'dayjs';
 import { useMemo, useState } from 'react';
@@ -15,12 +17,12 @@ import { dotted, formatDay, isoDay } from '@/helpers/format';
 import { usePlan, useRecords } from '@/stores/plan';
 import { replica } from '@/stores/replica';
 
-const FILTERS = { all: 'All', mine: 'Mine', deleted: 'Deleted stands' };
+const FILTERS = { all: t('All'), mine: t('Mine'), deleted: t('Deleted stands') };
 
 const EMPTY_TITLES = {
-  all: 'Nothing has happened yet',
-  mine: 'Nothing of yours here',
-  deleted: 'No deleted stand here',
+  all: t('Nothing has happened yet'),
+  mine: t('Nothing of yours here'),
+  deleted: t('No deleted stand here'),
 };
 
 /** A long day is several cards, so that the list draws only what is in view. */
@@ -70,9 +72,7 @@ function ShiftCard({ day, deeds }: Omit<Shift, 'key'>) {
     </Card>
   );
   if (!day) return card;
-  return (
-    <Section title={formatDay(day).replace(/^./, (first) => first.toUpperCase())}>{card}</Section>
-  );
+  return <Section title={capitalised(formatDay(day))}>{card}</Section>;
 }
 
 function PlanHistory({ plan }: { plan: PlanEntry }) {
@@ -99,7 +99,7 @@ function PlanHistory({ plan }: { plan: PlanEntry }) {
       subtitle={plan.name}
       filter={
         <ChoiceChips
-          label="Show"
+          label={t('Show')}
           options={optionsOf(FILTERS)}
           value={filter}
           onChange={setFilter}
@@ -111,7 +111,7 @@ function PlanHistory({ plan }: { plan: PlanEntry }) {
         <EmptyState
           icon={faClockRotateLeft}
           title={EMPTY_TITLES[filter]}
-          message={history.seen?.more ? 'There may be some among the older changes.' : undefined}
+          message={history.seen?.more ? t('There may be some among the older changes.') : undefined}
         />
       }
     />

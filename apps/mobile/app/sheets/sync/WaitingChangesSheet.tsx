@@ -1,5 +1,6 @@
 import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import { faImage } from '@fortawesome/free-solid-svg-icons/faImage';
+import { plural, t } from '@tallmo/domain/language';
 import type { KeptDraft, WaitingChange } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { List } from '@/components/kit/List';
@@ -16,7 +17,7 @@ import { SyncNowButton } from '@/components/sync/SyncNowButton';
 import { WaitingCard } from '@/components/sync/WaitingCard';
 import { waitingFile } from '@/components/sync/waitingFile';
 import { SYNC_TROUBLE } from '@/constants/syncTrouble';
-import { dotted, formatCount } from '@/helpers/format';
+import { dotted } from '@/helpers/format';
 import { saveFile } from '@/services/saveFile';
 import { useRefusedPhotos, useUnsentPhotoCount } from '@/stores/photos/photos';
 import { isOnItsWay, useSyncStatus, useWaiting } from '@/stores/sync';
@@ -24,8 +25,8 @@ import { isOnItsWay, useSyncStatus, useWaiting } from '@/stores/sync';
 type Item = WaitingChange | KeptDraft | ReturnType<typeof useRefusedPhotos>[number];
 
 const RESTORED = {
-  title: 'The server was restored from a backup',
-  detail: "What it lacks returns when its author's device syncs. You can also send it yourself.",
+  title: t('The server was restored from a backup'),
+  detail: t("What it lacks returns when its author's device syncs. You can also send it yourself."),
 };
 
 function keyOf(item: Item): string {
@@ -49,24 +50,28 @@ export function WaitingChangesSheet() {
   const items = [...stuck, ...refusedPhotos, ...drafts, ...changes.filter(isOnItsWay).reverse()];
 
   const notice = trouble
-    ? { title: 'Safe on this device', detail: trouble }
+    ? { title: t('Safe on this device'), detail: trouble }
     : stuck.some(({ state }) => state === 'lost') && RESTORED;
 
   if (items.length === 0) {
     return (
-      <Sheet title="Waiting changes">
+      <Sheet title={t('Waiting changes')}>
         {photos > 0 ? (
           <EmptyState
             icon={faImage}
-            title={`${formatCount(photos, 'photo')} still to upload`}
-            message={trouble ?? 'Everything else has reached the server.'}
+            title={plural(
+              photos,
+              '{{count}} photo still to upload',
+              '{{count}} photos still to upload',
+            )}
+            message={trouble ?? t('Everything else has reached the server.')}
           />
         ) : (
           <EmptyState
             icon={faCircleCheck}
             tone="success"
-            title="Nothing is waiting"
-            message={trouble ?? 'All that you have saved has reached the server.'}
+            title={t('Nothing is waiting')}
+            message={trouble ?? t('All that you have saved has reached the server.')}
           />
         )}
       </Sheet>
@@ -75,11 +80,12 @@ export function WaitingChangesSheet() {
   return (
     <Sheet
       scroll={false}
-      title="Waiting changes"
+      title={t('Waiting changes')}
       subtitle={dotted(
-        changes.length > 0 && formatCount(changes.length, 'change'),
-        drafts.length > 0 && formatCount(drafts.length, 'draft'),
-        photos + refusedPhotos.length > 0 && formatCount(photos + refusedPhotos.length, 'photo'),
+        changes.length > 0 && plural(changes.length, '{{count}} change', '{{count}} changes'),
+        drafts.length > 0 && plural(drafts.length, '{{count}} draft', '{{count}} drafts'),
+        photos + refusedPhotos.length > 0 &&
+          plural(photos + refusedPhotos.length, '{{count}} photo', '{{count}} photos'),
       )}
       toolbar={notice && <Notice tone="warning" {...notice} />}
       footer={
@@ -89,7 +95,7 @@ export function WaitingChangesSheet() {
             <Button
               grow
               kind="secondary"
-              label="Save to file"
+              label={t('Save to file')}
               busy={save.busy}
               onPress={save.run}
             />
