@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import {
   AGE_CLASS_LABELS,
   GOAL_CLASS_LABELS,
@@ -9,12 +10,12 @@ import {
 import type { Theme } from './theme';
 
 export const MAP_THEME_LABELS = {
-  none: 'None',
-  species: 'Main species',
-  age: 'Age class',
-  proposal: 'Proposed operation',
-  site: 'Site index',
-  goal: 'Goal class',
+  none: t('None'),
+  species: t('Main species'),
+  age: t('Age class'),
+  proposal: t('Proposed operation'),
+  site: t('Site index'),
+  goal: t('Goal class'),
 };
 export type MapTheme = keyof typeof MAP_THEME_LABELS;
 

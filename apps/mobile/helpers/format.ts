@@ -28,11 +28,16 @@ export function formatAgo(moment: Moment, now: Moment = Date.now()): string {
   return formatDay(moment, now);
 }
 
-/** "640 kB", "4.2 MB", "42 MB" or "1.3 GB" */
-export function formatBytes(bytes: number): string {
-  if (bytes <= 999e3) return `${Math.ceil(bytes / 1e3)} kB`;
-  if (bytes > 999e6) return `${formatNumber(bytes / 1e9, 1)} GB`;
-  return `${formatNumber(bytes / 1e6, bytes < 9.95e6 ? 1 : 0)} MB`;
+export function byteUnit(size: number) {
+  if (size <= 999e3) return { name: 'kB', bytes: 1e3, decimals: 0 };
+  if (size > 999e6) return { name: 'GB', bytes: 1e9, decimals: 1 };
+  return { name: 'MB', bytes: 1e6, decimals: size < 9.95e6 ? 1 : 0 };
+}
+
+/** "640 kB", "4.2 MB", "42 MB" or "1.3 GB". A few bytes are 1 kB, never 0. */
+export function formatBytes(size: number): string {
+  const { name, bytes, decimals } = byteUnit(size);
+  return `${formatNumber((Math.ceil(size / 1e3) * 1e3) / bytes, decimals)} ${name}`;
 }
 
 /** "Owner · Falun", leaving out whatever is missing. */

@@ -2,7 +2,8 @@ import { useValue } from '@legendapp/state/react';
 import type { RegisteredArea } from '@tallmo/domain/authority/area';
 import { protectionOf, type Evidence, type Protection } from '@tallmo/domain/authority/protection';
 import { NO_SURVEY } from '@tallmo/domain/authority/survey';
-import { SWEDISH_CATALOGUE } from '@tallmo/domain/authority/swedishLayers';
+import { inUserLanguage, SWEDISH_CATALOGUE } from '@tallmo/domain/authority/swedishLayers';
+import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import type { PlanLayers } from '@tallmo/replica';
 import { useDeferredValue, useEffect, useMemo, useState } from 'react';
@@ -11,7 +12,9 @@ import { planView$, usePlanView, useRecords } from './plan';
 import type { PlanEntry } from './plans';
 import { useOffline } from './sync';
 
-export const useCatalogue = () => useValue(() => layers$.get()?.catalogue) ?? SWEDISH_CATALOGUE;
+const BUILT_IN = inUserLanguage(SWEDISH_CATALOGUE);
+
+export const useCatalogue = () => useValue(() => layers$.get()?.catalogue) ?? BUILT_IN;
 
 /** Reads from the open plan's layers, and draws again when what `select` returns is another value. */
 export const useFromLayers = <Value>(select: (layers: PlanLayers) => Value): Value | undefined =>
@@ -31,7 +34,7 @@ export function useLayerStates() {
 
 function openView() {
   const view = planView$.peek();
-  if (!view) throw new Error('This plan is no longer open.');
+  if (!view) throw new Error(t('This plan is no longer open.'));
   return view;
 }
 

@@ -4,8 +4,10 @@ import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTrian
 import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
 import { boxesMeet } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
 import { boxInView } from '@tallmo/domain/maps/viewport';
+import type { LayerState } from '@tallmo/replica';
 import { useEffect } from 'react';
 import { navigationRef } from '@/components/kit/navigation';
 import { Pill } from '@/components/kit/Pill';
@@ -13,6 +15,7 @@ import { Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useBasemap } from '@/components/map/useBasemap';
 import { newsWords } from '@/helpers/authorityWords';
+import { dotted } from '@/helpers/format';
 import { useFromLayers, useLayerCells, useLayerStates, useNewsOf } from '@/stores/authority';
 import { viewport$ } from '@/stores/map/camera';
 import { layers$ } from '@/stores/maps';
@@ -55,9 +58,17 @@ function GapPill() {
       />
     );
   }
-  const what = gaps.length === 1 ? gaps[0].layer.name : 'Layers';
-  const trouble = gaps.some(({ gap }) => gap === 'failed') ? 'not loaded' : 'slow to load';
-  return <Pill icon={faRotate} label={`${what} ${trouble} · Retry`} onPress={() => retry()} />;
+  return (
+    <Pill icon={faRotate} label={dotted(gapWords(gaps), t('Retry'))} onPress={() => retry()} />
+  );
+}
+
+function gapWords(gaps: LayerState[]): string {
+  const layer = gaps.length === 1 && gaps[0]?.layer.name;
+  if (gaps.some(({ gap }) => gap === 'failed')) {
+    return layer ? t('{{layer}} not loaded', { layer }) : t('Layers not loaded');
+  }
+  return layer ? t('{{layer}} slow to load', { layer }) : t('Layers slow to load');
 }
 
 /** For when the view has left even the line where the layers end behind. */
@@ -70,7 +81,9 @@ function BeyondPill() {
       cells && viewport.width > 0 && !Object.values(cells).some((box) => boxesMeet(box, inView))
     );
   });
-  return isBeyond && <Pill slim icon={faLayerGroup} label="Authority layers end near the plan" />;
+  return (
+    isBeyond && <Pill slim icon={faLayerGroup} label={t('Authority layers end near the plan')} />
+  );
 }
 
 /** Stays on a plan's card until the news has been read, since a toast is easily missed. */
@@ -83,7 +96,7 @@ export function AuthorityNewsRow({ plan }: { plan: PlanEntry }) {
       icon={faTriangleExclamation}
       tone="danger"
       label={newsWords(news)}
-      detail="See the authority's layers before any work"
+      detail={t("See the authority's layers before any work")}
       onPress={() => navigation.navigate('Plan', { planId: plan.id })}
     />
   );

@@ -4,6 +4,7 @@ import { areaFeatures } from '@tallmo/domain/authority/area';
 import type { AuthorityLayer, Pattern } from '@tallmo/domain/authority/layer';
 import { edgesOf } from '@tallmo/domain/authority/patches';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { Asset } from 'expo-asset';
 import type { Feature } from 'geojson';
 import { useCallback, useMemo } from 'react';
@@ -113,7 +114,7 @@ const EDGE_LAYERS: MapLayer[] = [
     type: 'symbol',
     layout: {
       'symbol-placement': 'line',
-      'text-field': 'Authority layers end here',
+      'text-field': t('Authority layers end here'),
       'text-font': MAP_FONT,
       'text-size': HATCH.edgeText,
       'text-offset': [0, 1],

@@ -1,6 +1,7 @@
 import { faChevronDown } from '@fortawesome/free-solid-svg-icons/faChevronDown';
 import { faRotate } from '@fortawesome/free-solid-svg-icons/faRotate';
 import { oldest } from '@tallmo/domain/authority/patches';
+import { t } from '@tallmo/domain/language';
 import { LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
 import type { LayerState } from '@tallmo/replica';
 import { useState } from 'react';
@@ -12,25 +13,26 @@ import { SwitchRow } from '@/components/kit/SwitchRow';
 import { Text } from '@/components/kit/Text';
 import { toast } from '@/components/kit/toast';
 import { space } from '@/constants/theme';
-import { attributions, layerNames } from '@/helpers/authorityWords';
+import { catalogueCaveat, layerNames } from '@/helpers/authorityWords';
 import { formatAgo, formatDate } from '@/helpers/format';
 import { errorMessage } from '@/services/httpClient';
 import { planLayers, useCatalogue, useLayerStates } from '@/stores/authority';
 import { HatchSwatch } from './HatchSwatch';
 
 const GAPS = {
-  loading: 'Loading…',
-  slow: 'Slow to load…',
-  failed: 'Could not be loaded',
+  loading: t('Loading…'),
+  slow: t('Slow to load…'),
+  failed: t('Could not be loaded'),
   offline: LAYER_UNAVAILABLE,
 };
 
 function standing({ gap, asOf, blank }: LayerState): string {
   if (gap) return GAPS[gap];
-  if (!asOf) return 'Loads once the plan has a stand';
-  if (blank === 'abroad') return 'Does not cover this country';
-  if (blank === 'uncovered') return 'Does not cover all of this area';
-  return `${blank ? 'None nearby as of' : 'Data from'} ${formatDate(asOf)}`;
+  if (!asOf) return t('Loads once the plan has a stand');
+  if (blank === 'abroad') return t('Does not cover this country');
+  if (blank === 'uncovered') return t('Does not cover all of this area');
+  const date = formatDate(asOf);
+  return blank ? t('None nearby as of {{date}}', { date }) : t('Data from {{date}}', { date });
 }
 
 const ROWS = { always: 3, most: 6 };
@@ -47,22 +49,22 @@ function foldedWords(folded: LayerState[]): string | undefined {
   const gap = folded.find((state) => state.gap)?.gap;
   const nearby = folded.filter(({ blank }) => !blank).map(({ layer }) => layer);
   if (gap) return GAPS[gap];
-  if (nearby[0]) return `Nearby: ${layerNames(nearby)}`;
+  if (nearby[0]) return t('Nearby: {{names}}', { names: layerNames(nearby) });
   return folded.every(({ blank, asOf }) => asOf && blank === 'nothingNear')
-    ? 'None nearby'
+    ? t('None nearby')
     : undefined;
 }
 
 /** The layers' switches, which are also their legend. */
 export function AuthorityToggles() {
-  const { layers, omissions } = useCatalogue();
+  const catalogue = useCatalogue();
   const states = useLayerStates();
   const [isUnfolded, unfold] = useState(false);
-  if (layers.length === 0) return null;
+  if (catalogue.layers.length === 0) return null;
   const first = foremost(states);
   const folded = states.filter((state) => !first.includes(state));
   return (
-    <Section title="Authority layers">
+    <Section title={t('Authority layers')}>
       <Card rows>
         {(isUnfolded ? [...first, ...folded] : first).map((state) => {
           const { layer, shown, gap } = state;
@@ -87,7 +89,7 @@ export function AuthorityToggles() {
         {!isUnfolded && folded.length > 0 && (
           <Row
             icon={faChevronDown}
-            label={`${folded.length} more layers`}
+            label={t('{{count}} more layers', { count: folded.length })}
             detail={foldedWords(folded)}
             chevron={false}
             onPress={() => unfold(true)}
@@ -95,7 +97,7 @@ export function AuthorityToggles() {
         )}
         <CheckAgain />
       </Card>
-      <Footnote>{`${omissions} ${attributions(layers)}`}</Footnote>
+      <Footnote>{catalogueCaveat(catalogue)}</Footnote>
     </Section>
   );
 }
@@ -121,8 +123,11 @@ export function CheckAgain() {
   return (
     <Row
       icon={faRotate}
-      label={busy ? 'Updating…' : failure || hasGaps ? 'Retry' : 'Update now'}
-      detail={failure ?? (hasGaps || !asOf ? undefined : `Updated ${formatAgo(asOf, now)}`)}
+      label={busy ? t('Updating…') : failure || hasGaps ? t('Retry') : t('Update now')}
+      detail={
+        failure ??
+        (hasGaps || !asOf ? undefined : t('Updated {{ago}}', { ago: formatAgo(asOf, now) }))
+      }
       busy={busy}
       chevron={false}
       onPress={() => retry('again')}
@@ -132,7 +137,7 @@ export function CheckAgain() {
 
 export const Footnote = ({ children }: { children: string }) => (
   <Text variant="value" tone="muted" style={styles.footnote}>
-    {children.trim()}
+    {children}
   </Text>
 );
 

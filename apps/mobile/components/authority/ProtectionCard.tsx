@@ -1,10 +1,10 @@
 import { useNavigation } from '@react-navigation/native';
 import { warningsOf, type Protection } from '@tallmo/domain/authority/protection';
+import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { Notice } from '@/components/kit/Notice';
 import { Stack } from '@/components/kit/Stack';
-import { layerNames, warningDetail, whyUnchecked } from '@/helpers/authorityWords';
-import { formatDate } from '@/helpers/format';
+import { clearWords, layerNames, warningDetail, whyUnchecked } from '@/helpers/authorityWords';
 import { useCatalogue, useLayerStates, useProtection } from '@/stores/authority';
 
 /** However many layers warn, the stand's own figures stay on its first screen. */
@@ -30,12 +30,7 @@ export function ProtectionCard({ stand }: { stand: Stand }) {
       )}
       <UncheckedNotice protection={protection} onPress={open} />
       {protection.state === 'clear' && (
-        <Notice
-          tone="success"
-          title={`Nothing registered in these layers as of ${formatDate(protection.clearAsOf)}`}
-          detail={omissions}
-          onPress={open}
-        />
+        <Notice tone="success" title={clearWords(protection)} detail={omissions} onPress={open} />
       )}
     </Stack>
   );
@@ -48,16 +43,16 @@ function UncheckedNotice({ protection, onPress }: { protection: Protection; onPr
   if (!first) return null;
   const why = whyUnchecked(first, states);
   const names = layerNames(unchecked.map(({ layer }) => layer));
+  const which =
+    unchecked.length > MOST_LINES
+      ? t('Not checked: {{count}} layers', { count: unchecked.length })
+      : t('Not checked: {{names}}', { names });
   const isPartly = clear.length + overlaps.length > 0;
   return (
     <Notice
       tone="warning"
-      title={
-        isPartly
-          ? `Not checked: ${unchecked.length > MOST_LINES ? `${unchecked.length} layers` : names}`
-          : 'Not checked'
-      }
-      detail={`${why}. The stand may hold a protected area that is not shown.`}
+      title={isPartly ? which : t('Not checked')}
+      detail={`${why}. ${t('The stand may hold a protected area that is not shown.')}`}
       onPress={onPress}
     />
   );

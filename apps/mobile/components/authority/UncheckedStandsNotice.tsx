@@ -1,5 +1,5 @@
+import { plural, t } from '@tallmo/domain/language';
 import { Notice } from '@/components/kit/Notice';
-import { formatCount } from '@/helpers/format';
 import { useProtections } from '@/stores/authority';
 
 /** Goes with a list of overlapped stands, which must not pass for whole when it is not. */
@@ -9,8 +9,12 @@ export function UncheckedStandsNotice() {
   return (
     <Notice
       tone="warning"
-      title={`${formatCount(count, 'stand is', 'stands are')} not fully checked`}
-      detail="More stands than these may hold a protected area."
+      title={plural(
+        count,
+        '{{count}} stand is not fully checked',
+        '{{count}} stands are not fully checked',
+      )}
+      detail={t('More stands than these may hold a protected area.')}
     />
   );
 }

@@ -1,8 +1,9 @@
 import { cautionsFor, groundsOf } from '@tallmo/domain/authority/cautions';
 import type { Protection } from '@tallmo/domain/authority/protection';
 import { fellingRules, NOTIFY_FROM_HA, type FellingRules } from '@tallmo/domain/fellingRules';
-import { formatCount } from '@tallmo/domain/figures';
+import { formatQuantity } from '@tallmo/domain/figures';
 import { seasonOf } from '@tallmo/domain/growth';
+import { grouped, plural, t } from '@tallmo/domain/language';
 import { groupBy } from '@tallmo/domain/lists';
 import { OPERATION_LABELS, type OperationType } from '@tallmo/domain/records/operation';
 import type { Stand } from '@tallmo/domain/records/stand';
@@ -12,11 +13,16 @@ import { cautionWords } from '@/helpers/authorityWords';
 import { settledProtection } from '@/stores/authority';
 import { openEntry, standName } from '@/stores/plan';
 
-const NOTIFY = `A final felling of ${NOTIFY_FROM_HA} ha or more may have to be notified to the Swedish Forest Agency in advance.`;
-const NO_COUNTY =
-  "The plan has no county, so that is the north's age. Its owner can set the county in Settings.";
-const AGE_UNCHECKED =
-  'The lowest age for a final felling is not checked, since the age or the site index is unknown.';
+const NOTIFY = t(
+  'A final felling of {{area}} or more may have to be notified to the Swedish Forest Agency in advance.',
+  { area: formatQuantity(NOTIFY_FROM_HA, 'ha') },
+);
+const NO_COUNTY = t(
+  "The plan has no county, so that is the north's age. Its owner can set the county in Settings.",
+);
+const AGE_UNCHECKED = t(
+  'The lowest age for a final felling is not checked, since the age or the site index is unknown.',
+);
 
 function concernsOf(stand: Stand, protection: Protection, type: OperationType, season: number) {
   const rules: FellingRules =
@@ -33,7 +39,7 @@ function ask(title: string, warnings: (string | false | undefined)[], notify: bo
   return confirm({
     title,
     message,
-    confirmLabel: warns ? 'Save anyway' : 'Save felling',
+    confirmLabel: warns ? t('Save anyway') : t('Save felling'),
     destructive: warns,
   });
 }
@@ -56,9 +62,17 @@ export async function confirmOperation(
   );
   const young =
     tooYoung &&
-    `At ${formatCount(tooYoung.ageYears, 'year')}, the stand may be too young to fell: the lowest age on site index ${stand.siteIndex} is ${tooYoung.lowestAge} years.`;
+    plural(
+      tooYoung.ageYears,
+      'At {{count}} year, the stand may be too young to fell: the lowest age on site index {{site}} is {{lowest}} years.',
+      'At {{count}} years, the stand may be too young to fell: the lowest age on site index {{site}} is {{lowest}} years.',
+      { site: `${stand.siteIndex}`, lowest: tooYoung.lowestAge },
+    );
   return ask(
-    `${OPERATION_LABELS[type]} in stand ${standName(stand)}?`,
+    t('{{operation}} in stand {{name}}?', {
+      operation: OPERATION_LABELS[type],
+      name: standName(stand),
+    }),
     [
       cautions && cautionWords(cautions),
       young && (tooYoung.countyKnown ? young : `${young} ${NO_COUNTY}`),
@@ -84,9 +98,9 @@ export async function confirmOperations(
     notify ||= !!rules.notify;
     const reasons = [
       ...(cautions ? groundsOf(cautions) : []),
-      cautions?.unchecked && "Not checked against the authority's layers",
-      rules.tooYoung && 'May be too young to fell',
-      rules.ageUnchecked && 'Lowest age not checked',
+      cautions?.unchecked && t("Not checked against the authority's layers"),
+      rules.tooYoung && t('May be too young to fell'),
+      rules.ageUnchecked && t('Lowest age not checked'),
     ];
     for (const reason of reasons) {
       if (reason) found.push({ reason, name: standName(stand) });
@@ -97,7 +111,10 @@ export async function confirmOperations(
     ([reason, hits]) => `${reason}: ${listNames(hits.map(({ name }) => name))}`,
   );
   return ask(
-    `${OPERATION_LABELS[type]} in ${formatCount(stands.length, 'stand')}?`,
+    t('{{operation}} in {{count}} stands?', {
+      operation: OPERATION_LABELS[type],
+      count: grouped(stands.length),
+    }),
     warnings,
     notify,
   );

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { useEffect, useState } from 'react';
 import { Button } from '@/components/kit/Button';
 import { Notice } from '@/components/kit/Notice';
@@ -17,10 +18,12 @@ export function AllTheTimeOffer() {
   if (!granted || !mayAsk) return null;
   return (
     <Notice
-      title="For long tracks"
-      detail="If the phone closes Tallmo, a track waits until you open it again. Allow location all the time, and it goes on by itself."
+      title={t('For long tracks')}
+      detail={t(
+        'If the phone closes Tallmo, a track waits until you open it again. Allow location all the time, and it goes on by itself.',
+      )}
     >
-      <Button small kind="secondary" label="Allow all the time" onPress={ask.run} />
+      <Button small kind="secondary" label={t('Allow all the time')} onPress={ask.run} />
     </Notice>
   );
 }

@@ -4,6 +4,7 @@ import { faRoute } from '@fortawesome/free-solid-svg-icons/faRoute';
 import { faRuler } from '@fortawesome/free-solid-svg-icons/faRuler';
 import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
+import { t } from '@tallmo/domain/language';
 import { StyleSheet } from 'react-native';
 import { useTabShown } from '@/components/kit/navigation';
 import { RoundButton } from '@/components/kit/RoundButton';
@@ -49,7 +50,7 @@ function ToolButtons() {
       <RoundButton
         floating
         icon={faLocationCrosshairs}
-        label="GPS follow"
+        label={t('GPS follow')}
         on={following}
         disabled={denied}
         onPress={follow.run}
@@ -57,7 +58,7 @@ function ToolButtons() {
       <RoundButton
         floating
         icon={faRoute}
-        label="Track"
+        label={t('Track')}
         accent={hasTrack}
         disabled={denied && !hasTrack}
         onPress={() => navigate('Track')}
@@ -65,14 +66,14 @@ function ToolButtons() {
       <RoundButton
         floating
         icon={faRuler}
-        label="Measure"
+        label={t('Measure')}
         onPress={() => startTool(MEASURE_TOOL)}
       />
       {useMayWrite('samplePlot') && (
         <RoundButton
           floating
           icon={faCircleDot}
-          label="Sample plot"
+          label={t('Sample plot')}
           onPress={() => startPlotTool()}
         />
       )}

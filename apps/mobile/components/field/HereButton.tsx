@@ -1,6 +1,7 @@
 import { faLocationCrosshairs } from '@fortawesome/free-solid-svg-icons/faLocationCrosshairs';
 import { isWeak } from '@tallmo/domain/field/fix';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { useEffect, useState } from 'react';
 import { Button } from '@/components/kit/Button';
 import { Stack } from '@/components/kit/Stack';
@@ -35,14 +36,14 @@ export function HereButton({ onPlace }: { onPlace: (point: LonLat) => void }) {
       <Button
         small
         icon={faLocationCrosshairs}
-        label="Use my position"
+        label={t('Use my position')}
         busy={want.busy || wanted}
         disabled={access === 'granted' && !point}
         onPress={want.run}
       />
       {access === 'granted' && (
         <Text variant="value" tone={point ? 'muted' : 'warning'} centered>
-          {dotted(fix && (point ? 'Accuracy' : 'The signal is too weak'), words)}
+          {dotted(fix && (point ? t('Accuracy') : t('The signal is too weak')), words)}
         </Text>
       )}
     </Stack>

@@ -1,4 +1,5 @@
 import { faGear } from '@fortawesome/free-solid-svg-icons/faGear';
+import { t } from '@tallmo/domain/language';
 import { Button } from '@/components/kit/Button';
 import { confirm } from '@/components/kit/dialog';
 import { Notice } from '@/components/kit/Notice';
@@ -8,23 +9,25 @@ import { useAction } from '@/components/kit/useAction';
 import { openSystemSettings } from '@/services/location/permission';
 import { access$, askForLocation } from '@/stores/field/locationAccess';
 
-export const LOCATION_OFF = 'Location is off';
+export const LOCATION_OFF = t('Location is off');
 
 export async function openLocationSettings(): Promise<void> {
   if (openSystemSettings) return openSystemSettings(access$.peek());
   // A question that was only dismissed has left no setting to change.
   if (await askForLocation()) return;
   await confirm({
-    title: 'Allow location in your browser',
-    message: 'Open the site settings from the icon beside the address, and set Location to Allow.',
-    confirmLabel: 'OK',
+    title: t('Allow location in your browser'),
+    message: t(
+      'Open the site settings from the icon beside the address, and set Location to Allow.',
+    ),
+    confirmLabel: t('OK'),
     cancelLabel: null,
   });
 }
 
 function SettingsButton() {
   const { run } = useAction(openLocationSettings);
-  return <Button small kind="secondary" icon={faGear} label="Open settings" onPress={run} />;
+  return <Button small kind="secondary" icon={faGear} label={t('Open settings')} onPress={run} />;
 }
 
 /** `detail` says what the user misses without it. */

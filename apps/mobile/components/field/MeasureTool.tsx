@@ -4,6 +4,7 @@ import { formatArea, formatLength, UNKNOWN } from '@tallmo/domain/figures';
 import { lengthM } from '@tallmo/domain/geo/geodesy';
 import { pointsOf, type LonLat } from '@tallmo/domain/geo/geometry';
 import { enclose } from '@tallmo/domain/geo/rings';
+import { t } from '@tallmo/domain/language';
 import type { LineString } from 'geojson';
 import { useCallback, useMemo, useState } from 'react';
 import { SplitByButton } from '@/components/boundary/ShapeActions';
@@ -32,13 +33,16 @@ function measure(points: LonLat[]) {
   const size = formatArea(area?.areaHa ?? null);
   return {
     figures: [
-      { label: 'Distance', value: distance },
-      { label: 'Area', value: size },
-      { label: 'Perimeter', value: area ? formatLength(lengthM(pointsOf(area.polygon))) : UNKNOWN },
+      { label: t('Distance'), value: distance },
+      { label: t('Area'), value: size },
+      {
+        label: t('Perimeter'),
+        value: area ? formatLength(lengthM(pointsOf(area.polygon))) : UNKNOWN,
+      },
     ],
     fault: enclosure?.ok === false && enclosure.crossing ? enclosure.message : undefined,
-    asLine: line && { geometry: line, title: `Line of ${distance}` },
-    asArea: area && { geometry: area.polygon, title: `Area of ${size}` },
+    asLine: line && { geometry: line, title: t('Line of {{distance}}', { distance }) },
+    asArea: area && { geometry: area.polygon, title: t('Area of {{size}}', { size }) },
     shapes: collectionOf(
       area?.polygon,
       line,
@@ -69,7 +73,7 @@ export function MeasureTool() {
   }
 
   async function saveAsNote() {
-    const note = await chooseShape('What should the note show?');
+    const note = await chooseShape(t('What should the note show?'));
     if (!note) return;
     setHandedOver(markOf(note.geometry));
     navigate('NoteEditor', note);
@@ -83,28 +87,28 @@ export function MeasureTool() {
       onBack={close}
     >
       <MapShapes id="measure" level="tools" data={shapes} layers={layers} />
-      <ToolPanel title="Measure" hint="Tap the map to add points." onClose={close}>
+      <ToolPanel title={t('Measure')} hint={t('Tap the map to add points.')} onClose={close}>
         <Figures figures={figures} />
         <FieldError message={fault} />
         <Stack row gap="sm">
           <RoundButton
             icon={faRotateLeft}
-            label="Undo point"
+            label={t('Undo point')}
             disabled={empty}
             onPress={() => setPoints(points.slice(0, -1))}
           />
           <Button
             small
             kind="secondary"
-            label="Clear"
+            label={t('Clear')}
             disabled={empty}
             onPress={() => setPoints([])}
           />
-          <Button small grow label="Save as note" disabled={!asLine} onPress={saveAsNote} />
+          <Button small grow label={t('Save as note')} disabled={!asLine} onPress={saveAsNote} />
         </Stack>
         {asLine && (
           <SplitByButton
-            shape={async () => (await chooseShape('Split by which?'))?.geometry ?? null}
+            shape={async () => (await chooseShape(t('Split by which?')))?.geometry ?? null}
             onOpened={close}
           />
         )}

@@ -6,6 +6,7 @@ import { isWeak } from '@tallmo/domain/field/fix';
 import { formatBearing, wayTo } from '@tallmo/domain/field/wayfinding';
 import { formatLength } from '@tallmo/domain/figures';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { useEffect, useMemo, useState } from 'react';
 import { View } from 'react-native';
@@ -43,7 +44,7 @@ function Guide({ stand }: { stand: Stand }) {
   useEffect(() => {
     if (!arrived || arrivalTold$.peek()) return;
     arrivalTold$.set(true);
-    toast(`You have reached stand ${name}`);
+    toast(t('You have reached stand {{name}}', { name }));
   }, [arrived, name]);
 
   const flag = arrived && (
@@ -54,14 +55,14 @@ function Guide({ stand }: { stand: Stand }) {
   const figures = way && dotted(formatLength(way.distanceM), formatBearing(way.bearing));
   return (
     <StatusPanel
-      name="Navigate"
+      name={t('Navigate')}
       leading={way ? <Arrow bearing={way.bearing} /> : flag}
-      caption={`${arrived ? 'Stand' : 'To stand'} ${name}`}
-      figures={figures ?? (arrived ? 'You have arrived' : words)}
-      fault={fix && isWeak(fix) ? 'The signal is too weak' : undefined}
+      caption={arrived ? t('Stand {{name}}', { name }) : t('To stand {{name}}', { name })}
+      figures={figures ?? (arrived ? t('You have arrived') : words)}
+      fault={fix && isWeak(fix) ? t('The signal is too weak') : undefined}
     >
       {fix && way && <WayLine from={fix.point} to={way.to} />}
-      <RoundButton icon={faXmark} label="Stop navigating" onPress={stopNavigating} />
+      <RoundButton icon={faXmark} label={t('Stop navigating')} onPress={stopNavigating} />
     </StatusPanel>
   );
 }
@@ -89,7 +90,11 @@ function Arrow({ bearing }: { bearing: number }) {
     <View
       accessible
       role="img"
-      aria-label={`Towards ${hour} o'clock${heading === undefined ? ' on the map' : ''}`}
+      aria-label={
+        heading === undefined
+          ? t("Towards {{hour}} o'clock on the map", { hour })
+          : t("Towards {{hour}} o'clock", { hour })
+      }
       style={[useStyles().dial, { transform: [{ rotate: `${degrees}deg` }] }]}
     >
       <Icon icon={faArrowUp} size="lg" tone="onAccent" />

@@ -1,6 +1,7 @@
 import type { EntryReading, PlotEntry } from '@tallmo/domain/field/plotEntry';
 import { PLOT_RADII_M, plotAreaM2 } from '@tallmo/domain/field/plots';
 import { formatNumber, formatQuantity } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { samplePlotKind } from '@tallmo/domain/records/samplePlot';
 import { SPECIES, SPECIES_LABELS, type Species } from '@tallmo/domain/species';
 import { Card } from '@/components/kit/Card';
@@ -10,7 +11,7 @@ import { NumberField } from '@/components/kit/NumberField';
 import { optionsOf } from '@/components/kit/Select';
 import { TreeRows } from './TreeRows';
 
-const METHODS = optionsOf({ trees: 'Trees', basalArea: 'Basal area' });
+const METHODS = optionsOf({ trees: t('Trees'), basalArea: t('Basal area') });
 
 interface Props extends Pick<EntryReading, 'faults' | 'gaps'> {
   entry: PlotEntry;
@@ -26,18 +27,18 @@ export function PlotFields({ entry, first, faults, gaps, onChange }: Props) {
   return (
     <>
       <Card rows>
-        <FieldLine label="Method">
+        <FieldLine label={t('Method')}>
           <ChoiceChips
-            label="Method"
+            label={t('Method')}
             options={METHODS}
             value={entry.method}
             onChange={(method) => onChange({ method })}
           />
         </FieldLine>
         {countsTrees && (
-          <FieldLine label="Radius" hint={`${formatNumber(plotAreaM2(entry.radiusM))} m²`}>
+          <FieldLine label={t('Radius')} hint={`${formatNumber(plotAreaM2(entry.radiusM))} m²`}>
             <ChoiceChips
-              label="Radius"
+              label={t('Radius')}
               options={radii.map((value) => ({ value, label: formatQuantity(value, 'm') }))}
               value={entry.radiusM}
               onChange={(radiusM) => onChange({ radiusM })}
@@ -53,7 +54,7 @@ export function PlotFields({ entry, first, faults, gaps, onChange }: Props) {
           onChange={(trees) => onChange({ trees })}
         />
       ) : (
-        <Card rows title="Basal area, as read with a relascope">
+        <Card rows title={t('Basal area, as read with a relascope')}>
           {SPECIES.map((species) => (
             <NumberField
               key={species}
@@ -75,7 +76,7 @@ export function PlotFields({ entry, first, faults, gaps, onChange }: Props) {
             key={field}
             label={samplePlotKind.fields[field].label}
             unit={samplePlotKind.fields[field].unit}
-            hint={field === 'meanHeightM' ? 'Needed for the volume' : undefined}
+            hint={field === 'meanHeightM' ? t('Needed for the volume') : undefined}
             whole={field === 'ageYears'}
             value={entry[field]}
             error={faults.get(field)}

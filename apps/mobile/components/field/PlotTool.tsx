@@ -1,5 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { toast } from '@/components/kit/toast';
 import { MapTool } from '@/components/map/MapTool';
@@ -35,7 +36,7 @@ export function PlotTool() {
 
   async function place(centre: LonLat, byGps?: true) {
     const stand = standOfPlanAt(centre);
-    if (!stand) return toast('A sample plot must lie inside a stand.', 'info');
+    if (!stand) return toast(t('A sample plot must lie inside a stand.'), 'info');
     const meant = planView$.peek()?.get('stand', plotStandId$.peek() ?? '');
     if (!(await confirmPlotStand(stand, meant))) return;
     close();
@@ -44,7 +45,7 @@ export function PlotTool() {
 
   return (
     <MapTool name={PLOT_TOOL} onTap={(centre) => place(centre)}>
-      <ToolPanel title="Sample plot" hint="Tap its centre on the map." onClose={close}>
+      <ToolPanel title={t('Sample plot')} hint={t('Tap its centre on the map.')} onClose={close}>
         <HereButton onPlace={(centre) => place(centre, true)} />
       </ToolPanel>
     </MapTool>

@@ -3,6 +3,7 @@ import { faRoute } from '@fortawesome/free-solid-svg-icons/faRoute';
 import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
 import { formatArea, formatLength } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { newestFirst } from '@tallmo/domain/lists';
 import { useState } from 'react';
 import { Button } from '@/components/kit/Button';
@@ -23,7 +24,7 @@ export function SavedTracks() {
   if (tracks.length === 0) return null;
 
   return (
-    <Section title="Saved tracks">
+    <Section title={t('Saved tracks')}>
       <Card rows>
         {newestFirst(tracks)
           .slice(0, listed)
@@ -31,13 +32,13 @@ export function SavedTracks() {
             <Row
               key={id}
               icon={closedAreaHa === null ? faRoute : faDrawPolygon}
-              label={name || 'Track'}
+              label={name || t('Track')}
               detail={dotted(
                 closedAreaHa !== null && formatArea(closedAreaHa),
                 formatLength(lengthM),
                 formatDay(createdAt),
               )}
-              tag={shown.has(id) ? 'On map' : undefined}
+              tag={shown.has(id) ? t('On map') : undefined}
               onPress={() => navigate('SavedTrack', { trackId: id })}
             >
               <UnsentMark id={id} />
@@ -45,7 +46,11 @@ export function SavedTracks() {
           ))}
       </Card>
       {tracks.length > listed && (
-        <Button kind="plain" label="Show older tracks" onPress={() => setListed(listed + PAGE)} />
+        <Button
+          kind="plain"
+          label={t('Show older tracks')}
+          onPress={() => setListed(listed + PAGE)}
+        />
       )}
     </Section>
   );

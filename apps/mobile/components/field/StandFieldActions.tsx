@@ -2,6 +2,7 @@ import { faCircleDot } from '@fortawesome/free-solid-svg-icons/faCircleDot';
 import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArrow';
 import { useNavigation } from '@react-navigation/native';
 import { isWeak } from '@tallmo/domain/field/fix';
+import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { ActionTile } from '@/components/kit/ActionTile';
 import { useAction } from '@/components/kit/useAction';
@@ -37,9 +38,9 @@ export function StandFieldActions({ stand }: { stand: Stand }) {
   return (
     <>
       {useMayWrite('samplePlot') && (
-        <ActionTile icon={faCircleDot} label="New sample plot" onPress={newPlot} />
+        <ActionTile icon={faCircleDot} label={t('New sample plot')} onPress={newPlot} />
       )}
-      <ActionTile icon={faLocationArrow} label="Navigate" onPress={navigate.run} />
+      <ActionTile icon={faLocationArrow} label={t('Navigate')} onPress={navigate.run} />
     </>
   );
 }

@@ -3,6 +3,7 @@ import { faCircleDot } from '@fortawesome/free-solid-svg-icons/faCircleDot';
 import { useNavigation } from '@react-navigation/native';
 import { meanOfPlots, plotResult, plotsOfSeason } from '@tallmo/domain/field/plots';
 import { seasonOf } from '@tallmo/domain/growth';
+import { t } from '@tallmo/domain/language';
 import { newestFirst } from '@tallmo/domain/lists';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { Button } from '@/components/kit/Button';
@@ -36,15 +37,15 @@ export function StandPlots({ stand }: { stand: Stand }) {
   if (plots.length === 0) return null;
 
   return (
-    <Card rows title="Sample plots">
+    <Card rows title={t('Sample plots')}>
       {oldestFirst.map((plot, index) => (
         <Row
           key={plot.id}
           icon={faCircleDot}
           label={dotted(
-            `Plot ${index + 1}`,
+            t('Plot {{number}}', { number: index + 1 }),
             formatDay(plot.createdAt),
-            plot.appliedToStand && 'applied',
+            plot.appliedToStand && t('applied'),
           )}
           detail={resultWords(plotResult(plot))}
           onPress={() => navigate('SamplePlot', { plotId: plot.id })}
@@ -57,15 +58,15 @@ export function StandPlots({ stand }: { stand: Stand }) {
           icon={faCalculator}
           label={
             latest.length < plots.length
-              ? `Mean of the latest ${latest.length} plots`
-              : `Mean of ${latest.length} plots`
+              ? t('Mean of the latest {{count}} plots', { count: latest.length })
+              : t('Mean of {{count}} plots', { count: latest.length })
           }
           detail={resultWords(meanOfPlots(latest))}
         />
       )}
       {latest.length > 1 && mayApply && (
         <CardLine>
-          <Button small kind="secondary" label="Apply mean to stand" onPress={applyMean.run} />
+          <Button small kind="secondary" label={t('Apply mean to stand')} onPress={applyMean.run} />
         </CardLine>
       )}
     </Card>

@@ -1,4 +1,5 @@
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
+import { t } from '@tallmo/domain/language';
 import type { ReactNode } from 'react';
 import { FloatingPanel } from '@/components/kit/Card';
 import { RoundButton } from '@/components/kit/RoundButton';
@@ -16,7 +17,7 @@ export function ToolPanel({ title, hint, onClose, children }: Props) {
   return (
     <FloatingPanel role="group" aria-label={title}>
       <Stack row>
-        <RoundButton icon={faXmark} label="Close" onPress={onClose} />
+        <RoundButton icon={faXmark} label={t('Close')} onPress={onClose} />
         <Stack grow gap="xxs">
           <Text variant="heading">{title}</Text>
           <Text variant="value" tone="muted">

@@ -2,6 +2,7 @@ import { faDrawPolygon } from '@fortawesome/free-solid-svg-icons/faDrawPolygon';
 import { faRoute } from '@fortawesome/free-solid-svg-icons/faRoute';
 import { formatArea } from '@tallmo/domain/figures';
 import type { Enclosure } from '@tallmo/domain/geo/rings';
+import { t } from '@tallmo/domain/language';
 import type { LineString } from 'geojson';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
@@ -25,14 +26,16 @@ export function TrackCard({ line, closing, figures, onClose }: Props) {
   return (
     <Card>
       {line && <TrackPicture shape={area?.polygon ?? line} crossing={refusal?.crossing} />}
-      <Figures figures={[...figures, { label: 'Area', value: formatArea(area?.areaHa ?? null) }]} />
-      <FieldError message={refusal && `${refusal.message} It stays a line.`} />
+      <Figures
+        figures={[...figures, { label: t('Area'), value: formatArea(area?.areaHa ?? null) }]}
+      />
+      <FieldError message={refusal && `${refusal.message} ${t('It stays a line.')}`} />
       {line && onClose && (
         <Button
           small
           kind="secondary"
           icon={area ? faRoute : faDrawPolygon}
-          label={area ? 'Keep as a line' : 'Close into area'}
+          label={area ? t('Keep as a line') : t('Close into area')}
           disabled={!!refusal}
           onPress={() => onClose(!area)}
         />

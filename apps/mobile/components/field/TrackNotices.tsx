@@ -1,6 +1,6 @@
 import { isFull } from '@tallmo/domain/field/recording';
+import { grouped, t } from '@tallmo/domain/language';
 import { Notice } from '@/components/kit/Notice';
-import { formatCount } from '@/helpers/format';
 import type { LiveTrack } from '@/stores/field/recorder';
 import { usePlan } from '@/stores/plan';
 import { usePlanEntry } from '@/stores/plans';
@@ -20,28 +20,34 @@ export function TrackNotices({ track: { recording, points }, area }: Props) {
       {isFull(recording) && (
         <Notice
           tone="warning"
-          title={`The track stopped at ${formatCount(recording.pointCount, 'point')}`}
-          detail="That is the most that one track holds. Save it, and start another."
+          title={t('The track stopped at {{count}} points', {
+            count: grouped(recording.pointCount),
+          })}
+          detail={t('That is the most that one track holds. Save it, and start another.')}
         />
       )}
       {area?.repaired && (
         <Notice
-          title="Small loops are left out"
-          detail="They come from standing still, turning back or walking past the start."
+          title={t('Small loops are left out')}
+          detail={t('They come from standing still, turning back or walking past the start.')}
         />
       )}
       {area && points.some(({ afterGap }) => afterGap) && (
         <Notice
           tone="warning"
-          title="Part of the way was not recorded"
-          detail="The area takes a straight line across each grey gap."
+          title={t('Part of the way was not recorded')}
+          detail={t('The area takes a straight line across each grey gap.')}
         />
       )}
       {openPlan && openPlan.id !== recording.planId && (
         <Notice
           tone="warning"
-          title={`This track was started in ${ownPlan?.name ?? 'another plan'}`}
-          detail={`Saved now, it goes into ${openPlan.name}.`}
+          title={
+            ownPlan
+              ? t('This track was started in {{plan}}', { plan: ownPlan.name })
+              : t('This track was started in another plan')
+          }
+          detail={t('Saved now, it goes into {{plan}}.', { plan: openPlan.name })}
         />
       )}
     </>

@@ -1,5 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import type { Recording } from '@tallmo/domain/field/recording';
+import { t } from '@tallmo/domain/language';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/kit/Button';
 import { RoundButton } from '@/components/kit/RoundButton';
@@ -18,10 +19,15 @@ function Panel({ recording }: { recording: Recording }) {
   const { state, time, length, pause, stop } = useTrackControls(recording);
   const fault = useValue(trackFault$.get);
   return (
-    <StatusPanel name="Current track" caption={state} figures={dotted(time, length)} fault={fault}>
+    <StatusPanel
+      name={t('Current track')}
+      caption={state}
+      figures={dotted(time, length)}
+      fault={fault}
+    >
       {recording.status === 'stopped' ? (
         <View style={styles.finish}>
-          <Button small label="Finish" onPress={stop.onPress} />
+          <Button small label={t('Finish')} onPress={stop.onPress} />
         </View>
       ) : (
         <>

@@ -1,6 +1,7 @@
 import { faNoteSticky } from '@fortawesome/free-solid-svg-icons/faNoteSticky';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useNavigation } from '@react-navigation/native';
+import { t } from '@tallmo/domain/language';
 import type { LineString, Polygon } from 'geojson';
 import { ActionTile } from '@/components/kit/ActionTile';
 import { useAction } from '@/components/kit/useAction';
@@ -33,9 +34,9 @@ export function TrackUses(props: Props) {
   const mayMakeStand = useMayWrite('stand');
   return (
     <>
-      <ActionTile icon={faNoteSticky} label="Save as note" onPress={note.run} />
+      <ActionTile icon={faNoteSticky} label={t('Save as note')} onPress={note.run} />
       {mayMakeStand && geometry.type === 'Polygon' && (
-        <ActionTile icon={faTree} label="Make a stand" onPress={() => stand.run(geometry)} />
+        <ActionTile icon={faTree} label={t('Make a stand')} onPress={() => stand.run(geometry)} />
       )}
     </>
   );

@@ -1,7 +1,8 @@
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
-import { TREE_LABELS, type EntryReading, type TreeEntry } from '@tallmo/domain/field/plotEntry';
-import { SPECIES, SPECIES_LABELS } from '@tallmo/domain/species';
+import type { EntryReading, TreeEntry } from '@tallmo/domain/field/plotEntry';
+import { t } from '@tallmo/domain/language';
+import { SPECIES, SPECIES_LABELS, type Species } from '@tallmo/domain/species';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Card, CardLine } from '@/components/kit/Card';
@@ -18,6 +19,18 @@ import { size, space, useTheme } from '@/constants/theme';
 
 const PARTS = ['count', 'dbhCm'] as const;
 
+// A species takes no article and no ending in either language.
+const nounOf = (species: Species) => SPECIES_LABELS[species].toLowerCase();
+
+function rowNames(species: Species, row: number) {
+  const values = { species: nounOf(species), row };
+  return {
+    count: t('Count of {{species}} in row {{row}}', values),
+    dbhCm: t('Diameter of {{species}} in row {{row}}', values),
+    remove: t('Remove {{species}} in row {{row}}', values),
+  };
+}
+
 interface Props extends Pick<EntryReading, 'faults' | 'gaps'> {
   rows: TreeEntry[];
   onChange: (rows: TreeEntry[]) => void;
@@ -29,7 +42,7 @@ export function TreeRows({ rows, faults, gaps, onChange }: Props) {
   const [added, setAdded] = useState<number>();
   const heads = rows.length > 0 && (
     <Stack aria-hidden row gap="xs" style={styles.heads}>
-      {['Count', 'Dbh, cm'].map((head) => (
+      {[t('Count'), t('Dbh, cm')].map((head) => (
         <Text key={head} variant="value" tone="muted" centered style={styles.cell}>
           {head}
         </Text>
@@ -39,9 +52,9 @@ export function TreeRows({ rows, faults, gaps, onChange }: Props) {
   );
 
   return (
-    <Card rows title="Trees" aside={heads}>
+    <Card rows title={t('Trees')} aside={heads}>
       {rows.map((row, index) => {
-        const name = `${SPECIES_LABELS[row.species].toLowerCase()} in row ${index + 1}`;
+        const names = rowNames(row.species, index + 1);
         const messageIn = (found: Props['faults']) =>
           found.get(`count ${index}`) ?? found.get(`dbhCm ${index}`);
         return (
@@ -56,7 +69,7 @@ export function TreeRows({ rows, faults, gaps, onChange }: Props) {
               {PARTS.map((part) => (
                 <Input
                   key={part}
-                  aria-label={`${TREE_LABELS[part]} of ${name}`}
+                  aria-label={names[part]}
                   inputMode={part === 'count' ? 'numeric' : 'decimal'}
                   autoFocus={part === 'count' && index === added}
                   selectTextOnFocus
@@ -71,7 +84,7 @@ export function TreeRows({ rows, faults, gaps, onChange }: Props) {
                 />
               ))}
               <Touchable
-                aria-label={`Remove ${name}`}
+                aria-label={names.remove}
                 onPress={() => onChange(rows.filter((held) => held !== row))}
                 style={[styles.lastColumn, styles.remove]}
               >
@@ -90,8 +103,9 @@ export function TreeRows({ rows, faults, gaps, onChange }: Props) {
       <CardLine>
         {rows.length === 0 && (
           <Text variant="value" tone="muted">
-            Add a row for each species and diameter at breast height (dbh). A plot with no trees
-            counts as zero.
+            {t(
+              'Add a row for each species and diameter at breast height (dbh). A plot with no trees counts as zero.',
+            )}
           </Text>
         )}
         <Stack row wrap gap="sm" style={styles.chips}>
@@ -100,7 +114,7 @@ export function TreeRows({ rows, faults, gaps, onChange }: Props) {
               key={species}
               icon={faPlus}
               label={SPECIES_LABELS[species]}
-              aria-label={`Add ${SPECIES_LABELS[species].toLowerCase()}`}
+              aria-label={t('Add {{species}}', { species: nounOf(species) })}
               onPress={() => {
                 setAdded(rows.length);
                 onChange([...rows, { species, count: '', dbhCm: '' }]);

@@ -6,6 +6,7 @@ import {
   type PlotReadings,
 } from '@tallmo/domain/field/plots';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import type { ActionLabel, Edit } from '@tallmo/replica';
 import { Card } from '@/components/kit/Card';
@@ -29,21 +30,27 @@ interface Offer {
 /** Shows the stand's old and new values. On a yes, `save` gets the edit to queue. */
 export const offerToApply = ({ standId, plots, season, again, otherwise, save }: Offer) =>
   whileHeld(recordRef('stand', standId), async ({ ref, initial: stand }) => {
-    if (!stand) throw new Error('This stand has been deleted.');
+    if (!stand) throw new Error(t('This stand has been deleted.'));
     const fields = standUpdateOf(meanOfPlots(plots), season);
-    const mean = plots.length > 1 ? `This is the mean of ${plots.length} plots.` : undefined;
+    const name = standName(stand);
+    const mean =
+      plots.length > 1
+        ? t('This is the mean of {{count}} plots.', { count: plots.length })
+        : undefined;
     const answer = await choose<'applied' | 'otherwise'>({
       title: again
-        ? `Apply to stand ${standName(stand)} again?`
-        : `Apply to stand ${standName(stand)}?`,
-      message: again ? 'The stand got its figures from this plot before you corrected it.' : mean,
+        ? t('Apply to stand {{name}} again?', { name })
+        : t('Apply to stand {{name}}?', { name }),
+      message: again
+        ? t('The stand got its figures from this plot before you corrected it.')
+        : mean,
       content: (
         <Card>
           <StandChanges stand={stand} update={fields} />
         </Card>
       ),
       choices: [
-        { value: 'applied', label: 'Apply' },
+        { value: 'applied', label: t('Apply') },
         ...(otherwise
           ? [{ value: 'otherwise', label: otherwise, kind: 'secondary' } as const]
           : []),
@@ -51,7 +58,7 @@ export const offerToApply = ({ standId, plots, season, again, otherwise, save }:
     });
     if (answer === 'applied') {
       toastUndoable(
-        'Applied to the stand',
+        t('Applied to the stand'),
         await save({ op: 'update', ref, fields }, { kind: 'applyPlots' }),
       );
     }
@@ -67,18 +74,20 @@ export async function confirmReadings(
   if (dropsReadings(entry)) {
     const erase = await confirm({
       title:
-        entry.method === 'trees' ? 'Erase the relascope readings?' : 'Erase the tally of trees?',
-      message: 'A plot keeps the readings of one method. To keep these, switch the method back.',
-      confirmLabel: 'Erase and save',
+        entry.method === 'trees'
+          ? t('Erase the relascope readings?')
+          : t('Erase the tally of trees?'),
+      message: t('A plot keeps the readings of one method. To keep these, switch the method back.'),
+      confirmLabel: t('Erase and save'),
       destructive: true,
     });
     if (!erase) return false;
   }
   if (hasReadings(readings) || (saved && !hasReadings(saved))) return true;
   return confirm({
-    title: 'Save a plot with no trees?',
-    message: "It counts as zero, and lowers the stand's mean.",
-    confirmLabel: 'Save as empty',
+    title: t('Save a plot with no trees?'),
+    message: t("It counts as zero, and lowers the stand's mean."),
+    confirmLabel: t('Save as empty'),
   });
 }
 
@@ -87,9 +96,12 @@ export const confirmPlotStand = async (found: Stand, meant: Stand | undefined) =
   !meant ||
   found.id === meant.id ||
   confirm({
-    title: `This plot is in stand ${standName(found)}`,
-    message: `You started from stand ${standName(meant)}, but a plot counts for the stand that it lies in.`,
-    confirmLabel: `Add it to stand ${standName(found)}`,
+    title: t('This plot is in stand {{name}}', { name: standName(found) }),
+    message: t(
+      'You started from stand {{name}}, but a plot counts for the stand that it lies in.',
+      { name: standName(meant) },
+    ),
+    confirmLabel: t('Add it to stand {{name}}', { name: standName(found) }),
   });
 
 /** Where a plot in a row is saved. `centre` is where the user stood, if the GPS knew. */
@@ -98,9 +110,12 @@ export async function placeInRow(meant: Stand, centre: LonLat | undefined) {
   if (found)
     return (await confirmPlotStand(found, meant)) ? { standId: found.id, centre } : undefined;
   const accepted = await confirm({
-    title: centre ? 'You are outside every stand' : 'Your position is not known',
-    message: `The plot can still count for stand ${standName(meant)}. The map then shows it in the middle of that stand.`,
-    confirmLabel: `Add it to stand ${standName(meant)}`,
+    title: centre ? t('You are outside every stand') : t('Your position is not known'),
+    message: t(
+      'The plot can still count for stand {{name}}. The map then shows it in the middle of that stand.',
+      { name: standName(meant) },
+    ),
+    confirmLabel: t('Add it to stand {{name}}', { name: standName(meant) }),
   });
   return accepted ? { standId: meant.id, centre: meant.labelPoint } : undefined;
 }

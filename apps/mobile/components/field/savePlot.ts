@@ -3,6 +3,7 @@ import type { PlotEntry } from '@tallmo/domain/field/plotEntry';
 import { plotResult, plotsOfSeason, type PlotReadings } from '@tallmo/domain/field/plots';
 import { roundDegrees, type LonLat } from '@tallmo/domain/geo/geometry';
 import { seasonOf } from '@tallmo/domain/growth';
+import { t } from '@tallmo/domain/language';
 import type { SamplePlot } from '@tallmo/domain/records/samplePlot';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { toastUndoable } from '@/components/sync/undo';
@@ -36,7 +37,7 @@ export async function savePlot(
   { stand, centre, readings, apply }: Saving,
 ): Promise<boolean> {
   const { initial, draft, dirty } = form;
-  if (!stand) throw new Error('This stand has been deleted.');
+  if (!stand) throw new Error(t('This stand has been deleted.'));
   if (!(await confirmReadings(draft, readings, initial))) return false;
   const chosen = initial ? ([initial.lon, initial.lat] satisfies LonLat) : centre;
   const place = chosen
@@ -74,16 +75,16 @@ export async function savePlot(
   if (apply) {
     const answer = await offerWith(
       others,
-      others.length > 0 ? { otherwise: 'Use this plot alone' } : {},
+      others.length > 0 ? { otherwise: t('Use this plot alone') } : {},
     );
     return (answer === 'otherwise' ? await offerWith([]) : answer) === 'applied';
   }
   if (initial?.appliedToStand && dirty) {
     const applied = others.filter((plot) => plot.appliedToStand);
-    const answer = await offerWith(applied, { again: true, otherwise: 'Only save the plot' });
+    const answer = await offerWith(applied, { again: true, otherwise: t('Only save the plot') });
     if (answer !== 'otherwise') return answer === 'applied';
   }
   const seq = await form.save(fields);
-  if (seq !== undefined) toastUndoable('Saved', seq);
+  if (seq !== undefined) toastUndoable(t('Saved'), seq);
   return true;
 }

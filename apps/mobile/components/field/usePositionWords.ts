@@ -1,5 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import { formatLength } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { useNow } from '@/components/kit/hooks';
 import { dotted, formatAgo } from '@/helpers/format';
 import { useLocationOff } from '@/stores/field/locationAccess';
@@ -13,8 +14,8 @@ export function usePositionWords() {
   const noSignal = useValue(noSignal$);
   const now = Math.max(useNow(), Date.now());
   if (fix && !fix.stale) return { fix, words: `±${formatLength(fix.accM)}` };
-  if (fix) return { words: dotted('Position is stale', formatAgo(fix.at, now)) };
+  if (fix) return { words: dotted(t('Position is stale'), formatAgo(fix.at, now)) };
   if (isOff) return { words: LOCATION_OFF };
-  if (noSignal) return { words: 'No position. Is location switched on?' };
-  return { searching: true, words: 'Finding your position…' };
+  if (noSignal) return { words: t('No position. Is location switched on?') };
+  return { searching: true, words: t('Finding your position…') };
 }

@@ -9,13 +9,14 @@ import {
   type Recording,
 } from '@tallmo/domain/field/recording';
 import { formatLength } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { useNow } from '@/components/kit/hooks';
 import { useAction } from '@/components/kit/useAction';
 import { useLocationOff } from '@/stores/field/locationAccess';
 import { setTrackStatus } from '@/stores/field/track';
 import { LOCATION_OFF } from './LocationOff';
 
-const STATES = { recording: 'Recording', paused: 'Paused', stopped: 'Track not saved' };
+const STATES = { recording: t('Recording'), paused: t('Paused'), stopped: t('Track not saved') };
 
 /** What the map's panel and the Track sheet both show of a recording, and their buttons. */
 export function useTrackControls(recording: Recording) {
@@ -24,7 +25,7 @@ export function useTrackControls(recording: Recording) {
   const running = recording.status === 'recording';
   const hindrance = useLocationOff()
     ? LOCATION_OFF
-    : !hasSignal(recording, now) && 'Waiting for GPS';
+    : !hasSignal(recording, now) && t('Waiting for GPS');
   const pause = useAction(() => setTrackStatus(running ? 'paused' : 'recording'));
   const stop = useAction(async () => {
     await setTrackStatus('stopped');
@@ -35,8 +36,8 @@ export function useTrackControls(recording: Recording) {
     time: formatElapsed(elapsedMs(recording, now)),
     length: formatLength(recording.lengthM),
     pause: running
-      ? { icon: faPause, label: 'Pause', onPress: pause.run }
-      : { icon: faPlay, label: 'Resume', onPress: pause.run },
-    stop: { icon: faStop, label: 'Stop', onPress: stop.run },
+      ? { icon: faPause, label: t('Pause'), onPress: pause.run }
+      : { icon: faPlay, label: t('Resume'), onPress: pause.run },
+    stop: { icon: faStop, label: t('Stop'), onPress: stop.run },
   };
 }

@@ -2,6 +2,7 @@ import { faMountain } from '@fortawesome/free-solid-svg-icons/faMountain';
 import { faPlaneUp } from '@fortawesome/free-solid-svg-icons/faPlaneUp';
 import { faSquare } from '@fortawesome/free-solid-svg-icons/faSquare';
 import { useValue } from '@legendapp/state/react';
+import { t } from '@tallmo/domain/language';
 import {
   BASEMAP_LABELS,
   LAYER_UNAVAILABLE,
@@ -13,11 +14,11 @@ import { hasNoSource, openArea, rememberForMap, useBasemapChoice } from '@/store
 import { isOffline } from '@/stores/sync';
 
 function detailOf(choice: BasemapChoice) {
-  if (choice === 'plain') return 'Only the stands';
-  if (hasNoSource(choice)) return 'Your server has no source for this map';
+  if (choice === 'plain') return t('Only the stands');
+  if (hasNoSource(choice)) return t('Your server has no source for this map');
   const stored = openArea()?.basemaps.find(({ id, bytes }) => id === choice && bytes > 0);
-  if (stored) return stored.done ? 'On this device' : 'Partly on this device';
-  return isOffline() ? LAYER_UNAVAILABLE : 'Needs coverage';
+  if (stored) return stored.done ? t('On this device') : t('Partly on this device');
+  return isOffline() ? LAYER_UNAVAILABLE : t('Needs coverage');
 }
 
 export function BasemapPicker() {
@@ -31,7 +32,7 @@ export function BasemapPicker() {
   );
   return (
     <RadioRows
-      label="Basemap"
+      label={t('Basemap')}
       options={options}
       value={useBasemapChoice()}
       onChange={(basemap) => rememberForMap({ basemap })}

@@ -1,4 +1,5 @@
 import { useValue } from '@legendapp/state/react';
+import { t } from '@tallmo/domain/language';
 import { View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import { Touchable } from '@/components/kit/Touchable';
@@ -10,7 +11,11 @@ export function Compass() {
   const { colors } = useTheme();
   const bearing = useValue(() => Math.round(viewport$.get().bearing));
   return (
-    <Touchable aria-label="Compass: turn north up" onPress={camera.faceNorth} style={styles.dial}>
+    <Touchable
+      aria-label={t('Compass: turn north up')}
+      onPress={camera.faceNorth}
+      style={styles.dial}
+    >
       <View style={{ transform: [{ rotate: `${-bearing}deg` }] }}>
         <Svg aria-hidden width={iconSize.xl} height={iconSize.xl} viewBox="-15 -15 30 30">
           <Path d="M0 12 4.5 0h-9z" fill="none" stroke={colors.muted} strokeWidth={1.5} />

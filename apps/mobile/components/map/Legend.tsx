@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { View } from 'react-native';
 import { useMapCrowded } from '@/components/field/StatusPanel';
 import { Stack } from '@/components/kit/Stack';
@@ -10,7 +11,7 @@ import type { StandSources } from '@/stores/map/standSources';
 import { FILL_OPACITY } from './standLayers';
 import { useBasemap } from './useBasemap';
 
-const TITLES = { ...MAP_THEME_LABELS, site: 'Site index, as top height' };
+const TITLES = { ...MAP_THEME_LABELS, site: t('Site index, as top height') };
 
 /** The chosen theme's classes, leaving out those that no stand is in. */
 export function Legend({ classes }: Pick<StandSources, 'classes'>) {
@@ -26,7 +27,11 @@ export function Legend({ classes }: Pick<StandSources, 'classes'>) {
   const used = Object.entries(CLASS_LABELS[mapTheme]).filter(([key]) => classes[mapTheme].has(key));
   if (used.length === 0) return null;
   return (
-    <View role="list" aria-label={`Legend: ${MAP_THEME_LABELS[mapTheme]}`} style={styles.legend}>
+    <View
+      role="list"
+      aria-label={t('Legend: {{theme}}', { theme: MAP_THEME_LABELS[mapTheme] })}
+      style={styles.legend}
+    >
       <Text role="listitem" variant="caption" tone="muted">
         {TITLES[mapTheme]}
       </Text>

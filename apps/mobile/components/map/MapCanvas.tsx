@@ -8,6 +8,7 @@ import {
   type CameraRef,
   type MapRef,
 } from '@maplibre/maplibre-react-native';
+import { t } from '@tallmo/domain/language';
 import type { CameraView, Pixel } from '@tallmo/domain/maps/viewport';
 import { useMemo, useRef } from 'react';
 import { StyleSheet } from 'react-native';
@@ -69,7 +70,7 @@ export function MapCanvas({ mapStyle, images, initialView, doubleTapZooms, ...on
   return (
     <Map
       ref={map}
-      aria-label="Map"
+      aria-label={t('Map')}
       style={StyleSheet.absoluteFill}
       mapStyle={frameOf(mapStyle)}
       // A surface view can't be blurred behind a sheet or slide with its page.

@@ -1,4 +1,5 @@
 import { useValue } from '@legendapp/state/react';
+import { t } from '@tallmo/domain/language';
 import { metresPerPixel } from '@tallmo/domain/maps/viewport';
 import { View } from 'react-native';
 import { Text } from '@/components/kit/Text';
@@ -45,7 +46,12 @@ function ScaleBar() {
   const metres = Math.max(1, roundLength(scale * mapSize.scaleBar));
   const label = metres < 1_000 ? `${metres} m` : `${metres / 1_000} km`;
   return (
-    <View accessible role="img" aria-label={`Scale: ${label}`} style={[styles.plate, styles.scale]}>
+    <View
+      accessible
+      role="img"
+      aria-label={t('Scale: {{length}}', { length: label })}
+      style={[styles.plate, styles.scale]}
+    >
       <View style={[styles.bar, { width: metres / scale }]} />
       <Text variant="tab">{label}</Text>
     </View>

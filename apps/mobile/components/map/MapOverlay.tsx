@@ -1,4 +1,5 @@
 import type { Box } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { StyleSheet, View, type LayoutChangeEvent } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { BoundaryControls } from '@/components/boundary/BoundaryControls';
@@ -75,12 +76,12 @@ function NoStands() {
   return (
     <FloatingPanel style={styles.noStands}>
       <Text role="heading" aria-level={2} variant="heading" centered>
-        No stands yet
+        {t('No stands yet')}
       </Text>
       <Text tone="muted" centered>
         {useMayWrite('stand')
-          ? 'Import the files of your plan, or draw the first stand on the map.'
-          : 'The stands appear here once an editor has added them.'}
+          ? t('Import the files of your plan, or draw the first stand on the map.')
+          : t('The stands appear here once an editor has added them.')}
       </Text>
       <EmptyPlanActions />
     </FloatingPanel>

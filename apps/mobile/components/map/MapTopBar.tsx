@@ -7,7 +7,8 @@ import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
 import type { Box } from '@tallmo/domain/geo/geometry';
-import { LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
+import { t } from '@tallmo/domain/language';
+import { BASEMAP_WORDS, LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
 import { NO_PADDING, showsBox, viewOfBox } from '@tallmo/domain/maps/viewport';
 import { StyleSheet, View } from 'react-native';
 import { AuthorityNotices } from '@/components/authority/AuthorityNotices';
@@ -37,20 +38,16 @@ export function MapTopBar() {
   };
   return (
     <View style={styles.bar}>
-      <RoundButton floating icon={faChevronLeft} label="Back to plans" onPress={showPlans} />
+      <RoundButton floating icon={faChevronLeft} label={t('Back to plans')} onPress={showPlans} />
       <MovingView style={[styles.notices, underToast]}>
         <SyncBanner />
         {unavailable && <Pill icon={faMap} label={LAYER_UNAVAILABLE} onPress={openLayers} />}
         {failing && (
-          <Pill
-            icon={faMap}
-            label={`The source of the ${failing} map is failing`}
-            onPress={openLayers}
-          />
+          <Pill icon={faMap} label={BASEMAP_WORDS[failing].failing} onPress={openLayers} />
         )}
         <AuthorityNotices />
       </MovingView>
-      <RoundButton floating icon={faLayerGroup} label="Map layers" onPress={openLayers} />
+      <RoundButton floating icon={faLayerGroup} label={t('Map layers')} onPress={openLayers} />
     </View>
   );
 }
@@ -73,16 +70,21 @@ export function ViewButtons({ extent, top }: { extent: Box | undefined; top: num
     <View style={[styles.buttons, { top: top + size.round + space.sm }]}>
       <Compass />
       {wide && (
-        <RoundButton floating icon={faPlus} label="Zoom in" onPress={() => camera.zoomBy(1)} />
+        <RoundButton floating icon={faPlus} label={t('Zoom in')} onPress={() => camera.zoomBy(1)} />
       )}
       {wide && (
-        <RoundButton floating icon={faMinus} label="Zoom out" onPress={() => camera.zoomBy(-1)} />
+        <RoundButton
+          floating
+          icon={faMinus}
+          label={t('Zoom out')}
+          onPress={() => camera.zoomBy(-1)}
+        />
       )}
       {extent && !showsPlan && (
         <RoundButton
           floating
           icon={faExpand}
-          label="Show the whole plan"
+          label={t('Show the whole plan')}
           onPress={() => camera.fitBox(extent)}
         />
       )}

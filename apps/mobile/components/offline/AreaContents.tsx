@@ -3,8 +3,9 @@ import { faShieldHalved } from '@fortawesome/free-solid-svg-icons/faShieldHalved
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
+import { plural, t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
-import { BASEMAP_IDS, BASEMAP_LABELS, type BasemapId } from '@tallmo/domain/maps/basemaps';
+import { BASEMAP_IDS, BASEMAP_WORDS, type BasemapId } from '@tallmo/domain/maps/basemaps';
 import { OFFLINE_BYTES, OFFLINE_MARGIN_M } from '@tallmo/domain/maps/offlineArea';
 import type { OfflineArea, PartStatus } from '@tallmo/replica';
 import { Card } from '@/components/kit/Card';
@@ -20,11 +21,12 @@ import { basemaps$, usePartStatuses, useStorage } from '@/stores/offline';
 import type { PlanEntry } from '@/stores/plans';
 
 const here = (bytes: number) => ({
-  detail: 'On this device',
+  detail: t('On this device'),
   value: bytes > 0 ? formatBytes(bytes) : undefined,
 });
 
-const about = (bytes: number) => (bytes > 0 ? `About ${formatBytes(bytes)}` : undefined);
+const about = (bytes: number) =>
+  bytes > 0 ? t('About {{size}}', { size: formatBytes(bytes) }) : undefined;
 
 const partWords = (status: PartStatus | undefined) =>
   status?.ready ? here(status.storedBytes) : { value: about(status?.missingBytes ?? 0) };
@@ -37,45 +39,52 @@ export function AreaContents({ plan, area }: { plan: PlanEntry; area: OfflineAre
 
   function mapWords(id: BasemapId) {
     const map = area.basemaps.find((stored) => stored.id === id);
-    if (map?.done) return map.bytes > 0 ? here(map.bytes) : { detail: 'Has nothing for this area' };
+    if (map?.done)
+      return map.bytes > 0 ? here(map.bytes) : { detail: t('Has nothing for this area') };
     if (map) {
       return {
         detail:
           map.bytes > 0
-            ? `${formatBytes(map.bytes)} on this device`
-            : `${OFFLINE_MARGIN_M} m around each stand`,
+            ? t('{{size}} on this device', { size: formatBytes(map.bytes) })
+            : t('{{metres}} m around each stand', { metres: OFFLINE_MARGIN_M }),
         value: about(map.estimatedBytes),
       };
     }
     const source = served?.find((basemap) => basemap.id === id);
-    if (!source) return { detail: 'Your server has no source for this map' };
-    return { detail: source.offline ? 'Not on this device' : 'Its licence allows no offline copy' };
+    if (!source) return { detail: t('Your server has no source for this map') };
+    return {
+      detail: source.offline ? t('Not on this device') : t('Its licence allows no offline copy'),
+    };
   }
 
   return (
     <>
       <Card rows>
-        <Row icon={faTree} label="Stands and notes" {...here(useStorage(plan).records)} />
-        <Row icon={faShieldHalved} label="Authority layers" {...partWords(parts?.authority)} />
+        <Row icon={faTree} label={t('Stands and notes')} {...here(useStorage(plan).records)} />
+        <Row icon={faShieldHalved} label={t('Authority layers')} {...partWords(parts?.authority)} />
         {BASEMAP_IDS.map((id) => (
           <Row
             key={id}
             icon={BASEMAP_ICONS[id]}
-            label={`${BASEMAP_LABELS[id]} map`}
+            label={BASEMAP_WORDS[id].title}
             {...mapWords(id)}
           />
         ))}
-        {!noPhotos && <Row icon={faImage} label="Photos" {...partWords(parts?.photos)} />}
+        {!noPhotos && <Row icon={faImage} label={t('Photos')} {...partWords(parts?.photos)} />}
       </Card>
       {area.strays?.[0] && (
         <Notice
           tone="warning"
-          title={
-            area.strays[1]
-              ? `Stands ${area.strays.join(', ')} are left out`
-              : `Stand ${area.strays[0]} is left out`
-          }
-          detail={`A corner lies more than ${LIMITS.standSpanKm} km from the rest. Correct the boundary to get its maps.`}
+          title={plural(
+            area.strays.length,
+            'Stand {{names}} is left out',
+            'Stands {{names}} are left out',
+            { names: area.strays.join(', ') },
+          )}
+          detail={t(
+            'A corner lies more than {{km}} km from the rest. Correct the boundary to get its maps.',
+            { km: LIMITS.standSpanKm },
+          )}
         />
       )}
       {area.basemaps
@@ -83,8 +92,11 @@ export function AreaContents({ plan, area }: { plan: PlanEntry; area: OfflineAre
         .map(({ id, topZoom, maxZoom }) => (
           <Notice
             key={id}
-            title={`Less detail in the ${id} map`}
-            detail={`To stay within ${formatBytes(OFFLINE_BYTES)} it stops at zoom ${topZoom} of ${maxZoom}. Closer in, it is enlarged.`}
+            title={BASEMAP_WORDS[id].lessDetail}
+            detail={t(
+              'To stay within {{size}} it stops at zoom {{topZoom}} of {{maxZoom}}. Closer in, it is enlarged.',
+              { size: formatBytes(OFFLINE_BYTES), topZoom, maxZoom },
+            )}
           />
         ))}
     </>
@@ -96,22 +108,23 @@ export function RemoveDownload({ plan }: { plan: PlanEntry }) {
   const { total } = useStorage(plan);
   const remove = useAction(async () => {
     const confirmed = await confirm({
-      title: `Remove ${plan.name} from this device?`,
-      message:
+      title: t('Remove {{plan}} from this device?', { plan: plan.name }),
+      message: t(
         'You will need coverage to open it again. Unsent changes and photos are kept, and sent as usual.',
-      confirmLabel: 'Remove',
+      ),
+      confirmLabel: t('Remove'),
       destructive: true,
     });
     if (!confirmed) return;
     navigation.goBack();
     await maps().offline.remove(plan.id);
-    toast('Download removed');
+    toast(t('Download removed'));
   });
   // A plan that has never reached the server could not be fetched again.
   if (!plan.syncedAt) return null;
   return (
     <Card rows>
-      <DeleteRow label="Remove download" value={formatBytes(total)} onPress={remove.run} />
+      <DeleteRow label={t('Remove download')} value={formatBytes(total)} onPress={remove.run} />
     </Card>
   );
 }

@@ -5,14 +5,15 @@ import { faCloudArrowDown } from '@fortawesome/free-solid-svg-icons/faCloudArrow
 import { faDownload } from '@fortawesome/free-solid-svg-icons/faDownload';
 import { faPause } from '@fortawesome/free-solid-svg-icons/faPause';
 import { useNavigation } from '@react-navigation/native';
-import { formatCount } from '@tallmo/domain/figures';
-import { BASEMAP_LABELS } from '@tallmo/domain/maps/basemaps';
+import { formatNumber } from '@tallmo/domain/figures';
+import { plural, t } from '@tallmo/domain/language';
+import { BASEMAP_WORDS } from '@tallmo/domain/maps/basemaps';
 import type { OfflineState, Progress } from '@tallmo/replica';
 import { useNow } from '@/components/kit/hooks';
 import { ProgressBar } from '@/components/kit/ProgressBar';
 import { Row, type RowProps } from '@/components/kit/Row';
 import { photosWaiting } from '@/components/sync/bannerWords';
-import { dotted, formatAgo, formatBytes } from '@/helpers/format';
+import { byteUnit, dotted, formatAgo, formatBytes } from '@/helpers/format';
 import { useOfflineState } from '@/stores/offline';
 import { useUnsentPhotoCount } from '@/stores/photos/photos';
 import type { PlanEntry } from '@/stores/plans';
@@ -31,7 +32,7 @@ export function OfflineStatusRow({ plan, named, ...row }: Props) {
     <Row {...words} {...(named && { label: plan.name, detail })} {...row}>
       {'doneBytes' in state && (
         <ProgressBar
-          label={`Download of ${plan.name}`}
+          label={t('Download of {{plan}}', { plan: plan.name })}
           fraction={state.doneBytes / state.totalBytes}
         />
       )}
@@ -50,23 +51,33 @@ export function OfflineRow(props: Omit<Props, 'onPress'>) {
 function formatProgress({ doneBytes, totalBytes }: Progress) {
   if (totalBytes === 0) return undefined;
   const total = formatBytes(totalBytes);
-  const done = (doneBytes / totalBytes) * parseFloat(total);
-  return `${done.toFixed(total.includes('.') ? 1 : 0)} of ${total}`;
+  const { bytes, decimals } = byteUnit(totalBytes);
+  return t('{{done}} of {{total}}', { done: formatNumber(doneBytes / bytes, decimals), total });
 }
 
-const nameOf = (part: string) =>
-  part === 'authority' ? 'authority layers' : part in BASEMAP_LABELS ? `${part} map` : part;
+const PART_NAMES = {
+  stands: t('stands'),
+  authority: t('authority layers'),
+  topographic: BASEMAP_WORDS.topographic.inList,
+  aerial: BASEMAP_WORDS.aerial.inList,
+  photos: t('photos'),
+};
 
-function missingWords({ missing, standsOutside }: { missing: string[]; standsOutside: number }) {
-  const beyond = standsOutside > 0 ? [`maps around ${formatCount(standsOutside, 'stand')}`] : [];
-  return [...missing.map(nameOf), ...beyond].join(', ');
+const DOWNLOADING = { maps: t('Downloading maps'), photos: t('Downloading photos') };
+
+function missingWords({ missing, standsOutside }: Extract<OfflineState, { missing: unknown }>) {
+  const beyond =
+    standsOutside > 0
+      ? [plural(standsOutside, 'maps around {{count}} stand', 'maps around {{count}} stands')]
+      : [];
+  return [...missing.map((part) => PART_NAMES[part]), ...beyond].join(', ');
 }
 
 function useSyncedWords({ id, syncedAt }: PlanEntry): string {
   const now = useNow();
   const photos = useUnsentPhotoCount(id);
   if (photos > 0) return photosWaiting(photos);
-  return syncedAt ? `Synced ${formatAgo(syncedAt, now)}` : 'Not synced yet';
+  return syncedAt ? t('Synced {{ago}}', { ago: formatAgo(syncedAt, now) }) : t('Not synced yet');
 }
 
 function offlineWords(
@@ -76,39 +87,40 @@ function offlineWords(
 ): Pick<RowProps, 'icon' | 'tone' | 'label' | 'detail'> {
   switch (state.kind) {
     case 'unknown':
-      return { icon: faClock, label: 'Checking the download', detail: synced };
+      return { icon: faClock, label: t('Checking the download'), detail: synced };
     case 'none':
       return {
         icon: faCloudArrowDown,
-        label: 'Download for offline use',
-        detail: plan.records === 'here' ? dotted('No maps stored', synced) : 'Not on this device',
+        label: t('Download for offline use'),
+        detail:
+          plan.records === 'here' ? dotted(t('No maps stored'), synced) : t('Not on this device'),
       };
     case 'queued':
-      return { icon: faClock, label: 'Waiting to download', detail: synced };
+      return { icon: faClock, label: t('Waiting to download'), detail: synced };
     case 'downloading':
       return {
         icon: faDownload,
-        label: dotted(`Downloading ${state.part}`, formatProgress(state)),
+        label: dotted(DOWNLOADING[state.part], formatProgress(state)),
       };
     case 'awaitingLayers':
       return {
         icon: faDownload,
-        label: 'Downloading authority layers',
+        label: t('Downloading authority layers'),
         detail: state.isSlow
-          ? "The authority's map service is slow. All else is on this device."
+          ? t("The authority's map service is slow. All else is on this device.")
           : synced,
       };
     case 'paused':
-      return { icon: faPause, label: dotted('Paused', formatProgress(state)) };
+      return { icon: faPause, label: dotted(t('Paused'), formatProgress(state)) };
     case 'stuck':
     case 'outgrown':
       return {
         icon: faCircleExclamation,
         tone: 'warning',
-        label: `Missing: ${missingWords(state)}`,
+        label: t('Missing: {{parts}}', { parts: missingWords(state) }),
         detail: state.reason ?? synced,
       };
     case 'ready':
-      return { icon: faCircleCheck, label: 'Ready for offline', detail: synced };
+      return { icon: faCircleCheck, label: t('Ready for offline'), detail: synced };
   }
 }

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { Card, Section } from '@/components/kit/Card';
 import { formatBytes } from '@/helpers/format';
 import { useStorage } from '@/stores/offline';
@@ -14,7 +15,7 @@ export function OfflineSettings() {
   const plans = open ? [open, ...others] : others;
   if (plans.length === 0) return null;
   return (
-    <Section title="Offline areas">
+    <Section title={t('Offline areas')}>
       <Card rows>
         {plans.map((plan) => (
           <StorageRow key={plan.id} plan={plan} />

@@ -1,4 +1,5 @@
 import type { Fix } from '@tallmo/domain/field/fix';
+import { t } from '@tallmo/domain/language';
 import * as Location from 'expo-location';
 import { defineTask } from 'expo-task-manager';
 import { PermissionsAndroid, Platform } from 'react-native';
@@ -38,8 +39,8 @@ export async function startTrackUpdates(): Promise<void> {
     pausesUpdatesAutomatically: false,
     showsBackgroundLocationIndicator: true,
     foregroundService: {
-      notificationTitle: 'Recording a track',
-      notificationBody: 'Open Tallmo to pause or stop it.',
+      notificationTitle: t('Recording a track'),
+      notificationBody: t('Open Tallmo to pause or stop it.'),
       notificationColor: themes.light.colors.accent,
     },
   });

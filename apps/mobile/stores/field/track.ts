@@ -1,6 +1,7 @@
 import { useValue } from '@legendapp/state/react';
 import type { Fix } from '@tallmo/domain/field/fix';
 import { newRecording, withStatus, type Recording } from '@tallmo/domain/field/recording';
+import { t } from '@tallmo/domain/language';
 import { coalesce } from '@tallmo/replica';
 import { errorMessage } from '@/services/httpClient';
 import { askToNotify, startTrackUpdates, stopTrackUpdates } from '@/services/location/trackUpdates';
@@ -36,7 +37,7 @@ export const steerTrackGps = coalesce(async () => {
   if (track?.recording.status !== 'recording' || !session$.peek()) return stopTrackUpdates();
   if (access$.peek() !== 'granted' || !inForeground()) return;
   await startTrackUpdates().catch(() =>
-    trackFault$.set('The GPS could not be started. Switch on location, then pause and resume.'),
+    trackFault$.set(t('The GPS could not be started. Switch on location, then pause and resume.')),
   );
 });
 
@@ -61,7 +62,7 @@ export async function startTrack(name: string): Promise<boolean> {
 
 export async function setTrackStatus(status: Recording['status']): Promise<void> {
   if (status === 'recording' && !(await askForLocation())) {
-    throw new Error('Tallmo may not use your location. Allow it in the settings.');
+    throw new Error(t('Tallmo may not use your location. Allow it in the settings.'));
   }
   await recorder().update((held) => withStatus(held, status, Date.now()));
   trackFault$.set(undefined);

@@ -1,5 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import type { Box, LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import {
   metresPerPixel,
   viewOfBox,
@@ -67,7 +68,7 @@ export const useViewport = () => useValue(viewport$.get);
 
 /** The map as it is drawn now, without its controls. The size is in points. */
 export async function snapshotMap(): Promise<{ uri: string; width: number; height: number }> {
-  if (!canvas) throw new Error('The map is not drawn yet. Open the map, then try again.');
+  if (!canvas) throw new Error(t('The map is not drawn yet. Open the map, then try again.'));
   const { width, height } = viewport$.peek();
   return { uri: await canvas.snapshot(), width, height };
 }

@@ -1,5 +1,5 @@
 import { useValue } from '@legendapp/state/react';
-import type { BasemapChoice } from '@tallmo/domain/maps/basemaps';
+import type { BasemapChoice, BasemapId } from '@tallmo/domain/maps/basemaps';
 import type { CameraView } from '@tallmo/domain/maps/viewport';
 import type { MapTheme } from '@/constants/mapThemes';
 import { signTileRequests } from '@/services/mapResources';
@@ -60,4 +60,4 @@ export const useBasemapChoice = () =>
   });
 
 /** The basemap on the screen, while its source fails. */
-export const failingBasemap$ = planState<BasemapChoice | undefined>(undefined);
+export const failingBasemap$ = planState<BasemapId | undefined>(undefined);

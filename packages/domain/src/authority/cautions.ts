@@ -1,3 +1,4 @@
+import { t } from '../language';
 import type { OperationType } from '../records/operation';
 import type { GoalClass } from '../records/stand';
 import type { Protection } from './protection';
@@ -36,6 +37,6 @@ export function cautionsFor(
 /** A short name for each kind of protected ground, for lists of stands. */
 export const groundsOf = ({ overlaps, withdrawn, setAside }: Cautions): string[] => [
   ...overlaps.map(({ layer }) => layer.singular),
-  ...withdrawn.map(({ layer }) => `${layer.singular}, no longer registered`),
-  ...(setAside ? [`Goal class ${setAside}`] : []),
+  ...withdrawn.map(({ layer }) => t('{{layer}}, no longer registered', { layer: layer.singular })),
+  ...(setAside ? [t('Goal class {{code}}', { code: setAside })] : []),
 ];

@@ -1,5 +1,6 @@
 import type { Feature, Geometry, MultiPolygon } from 'geojson';
 import { z } from 'zod';
+import { inLanguage, phrase, t } from '../language';
 import { LIMITS } from '../limits';
 import { instant, oneOf, requiredText, text } from '../values';
 
@@ -26,6 +27,8 @@ export const MAX_BOX_DEGREES = 1;
 export const MAX_MARGIN_M = 100;
 const MARGIN = `must be a number of metres from 0 to ${MAX_MARGIN_M}`;
 
+export const ANY_DATE = phrase('Date');
+
 const columns = z.array(z.string(), 'must be a list of column names').optional();
 
 export const authorityLayer = z.object({
@@ -46,7 +49,7 @@ export const authorityLayer = z.object({
   /** For a layer that comes from files: when they were last loaded. */
   loadedAt: instant.optional(),
   pattern: oneOf(PATTERNS),
-  dateLabel: requiredText(LIMITS.nameLength).default('Date'),
+  dateLabel: requiredText(LIMITS.nameLength).default(ANY_DATE),
   /** The service's columns that hold each fact, in any letter case. */
   fields: z
     .object({
@@ -72,15 +75,34 @@ export const catalogue = z.object({
 
 export type Catalogue = z.output<typeof catalogue>;
 
+const notAmong = (names: string) => t('Not among them: {{names}}.', { names });
+const NOT_AMONG = /^Not among them: (.+?)\.(?= |$)/;
+
 /** A layer that was never loaded is named among the omissions, and leaves no stand not checked. */
 export function catalogueOf(layers: AuthorityLayer[], notLoaded: AuthorityLayer[], omissions = '') {
   const names = notLoaded.map(({ name }) => name).join(', ');
-  const sentence = names && `Not among them: ${names}.`;
+  const sentence = names && inLanguage('en', () => notAmong(names));
   return {
     layers: catalogue.shape.layers.parse(layers),
     omissions: `${sentence} ${omissions}`.trim(),
   } satisfies Catalogue;
 }
+
+export const reworded = (
+  { layers, omissions }: Catalogue,
+  word: (text: string) => string,
+): Catalogue => ({
+  layers: layers.map((layer) => ({
+    ...layer,
+    name: word(layer.name),
+    singular: word(layer.singular),
+    meaning: word(layer.meaning),
+    dateLabel: word(layer.dateLabel),
+  })),
+  omissions: omissions.replace(NOT_AMONG, (_, names: string) =>
+    notAmong(names.split(', ').map(word).join(', ')),
+  ),
+});
 
 export interface LayerFeature extends Feature<Geometry, Record<string, unknown>> {
   /** For an area that was cut to the box: the size of all of it. */

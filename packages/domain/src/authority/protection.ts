@@ -1,4 +1,5 @@
 import { formatArea, formatDate } from '../figures';
+import { t } from '../language';
 import type { Stand } from '../records/stand';
 import type { AuthorityLayer } from './layer';
 import { TOUCH_HA, type Overlap } from './overlap';
@@ -91,16 +92,22 @@ export function protectionOf(
 
 /** "Key habitat covers 1.16 ha", or "Ancient remain lies 12 m from the stand". */
 export function overlapWords({ layer, areaHa, distanceM }: Omit<LayerOverlap, 'asOf' | 'areaIds'>) {
-  if (distanceM) return `${layer.singular} lies ${distanceM} m from the stand`;
-  if (areaHa >= TOUCH_HA) return `${layer.singular} covers ${formatArea(areaHa)}`;
+  const values = { layer: layer.singular };
+  if (distanceM)
+    return t('{{layer}} lies {{distanceM}} m from the stand', { ...values, distanceM });
+  if (areaHa >= TOUCH_HA)
+    return t('{{layer}} covers {{area}}', { ...values, area: formatArea(areaHa) });
   // The layers that have a margin are those of small things: points, lines and pits.
   return layer.marginM
-    ? `${layer.singular} lies in the stand`
-    : `${layer.singular} touches the stand`;
+    ? t('{{layer}} lies in the stand', values)
+    : t('{{layer}} touches the stand', values);
 }
 
 export const withdrawalWords = ({ layer, since }: LayerWithdrawal) =>
-  `${layer.singular}: No longer registered since ${formatDate(since)}`;
+  t('{{layer}}: No longer registered since {{date}}', {
+    layer: layer.singular,
+    date: formatDate(since),
+  });
 
 /** A line for each thing that warns in a stand. */
 export const warningsOf = ({ overlaps, withdrawn }: Pick<Protection, 'overlaps' | 'withdrawn'>) => [

@@ -1,5 +1,6 @@
 import type { z } from 'zod';
-import { parseTypedNumber } from '../figures';
+import { parseTypedNumber, typedNumber } from '../figures';
+import { t } from '../language';
 import { checkField } from '../records/checkPayload';
 import { basalAreaRow, samplePlotKind, treeRow } from '../records/samplePlot';
 import { mixOf, SPECIES, type Species } from '../species';
@@ -24,21 +25,19 @@ export interface PlotEntry {
 export type EntryField =
   `${'count' | 'dbhCm'} ${number}` | Species | 'meanHeightM' | 'ageYears' | 'volume';
 
-const typed = (value: number | null | undefined) => String(value ?? '');
-
 export const entryOf = (plot?: PlotReadings): PlotEntry => ({
   method: plot?.basalAreas.length ? 'basalArea' : 'trees',
   radiusM: plot?.radiusM ?? PLOT_RADII_M[0],
   trees: (plot?.trees ?? []).map(({ species, count, dbhCm }) => ({
     species,
-    count: typed(count),
-    dbhCm: typed(dbhCm),
+    count: typedNumber(count),
+    dbhCm: typedNumber(dbhCm),
   })),
   basalAreas: mixOf((species) =>
-    typed(plot?.basalAreas.find((row) => row.species === species)?.m2Ha),
+    typedNumber(plot?.basalAreas.find((row) => row.species === species)?.m2Ha),
   ),
-  meanHeightM: typed(plot?.meanHeightM),
-  ageYears: typed(plot?.ageYears),
+  meanHeightM: typedNumber(plot?.meanHeightM),
+  ageYears: typedNumber(plot?.ageYears),
 });
 
 /** An empty entry, with the method and radius of the last plot that was taken. */
@@ -56,7 +55,7 @@ export const dropsReadings = ({ method, trees, basalAreas }: PlotEntry) =>
 const described = samplePlotKind.fields;
 const TREE = treeRow.shape;
 const BASAL_AREA = basalAreaRow.shape.m2Ha;
-export const TREE_LABELS = { count: 'Count', dbhCm: 'Diameter' } as const;
+const TREE_LABELS = { count: t('Count'), dbhCm: t('Diameter') };
 
 /**
  * The readings that an entry holds so far, and their result. `faults` are values that can't be
@@ -78,7 +77,8 @@ export function readEntry(entry: PlotEntry) {
   function readRow(row: TreeEntry, index: number) {
     if (!(row.count + row.dbhCm).trim()) return [];
     const [count, dbhCm] = (['count', 'dbhCm'] as const).map((part) => {
-      if (!row[part].trim()) gaps.set(`${part} ${index}`, `${TREE_LABELS[part]} is required`);
+      if (!row[part].trim())
+        gaps.set(`${part} ${index}`, t('{{label}} is required', { label: TREE_LABELS[part] }));
       return read(`${part} ${index}`, row[part], TREE_LABELS[part], TREE[part]);
     });
     return count == null || dbhCm == null ? [] : { species: row.species, count, dbhCm };
@@ -102,7 +102,8 @@ export function readEntry(entry: PlotEntry) {
   const result = plotResult(readings);
   for (const field of ['stemsHa', 'basalAreaM2Ha', 'volumeM3Ha'] as const) {
     const checked = checkField('stand', field, result[field]);
-    if (!checked.ok) faults.set('volume', `${checked.message}. Check the readings.`);
+    if (!checked.ok)
+      faults.set('volume', t('{{fault}}. Check the readings.', { fault: checked.message }));
   }
   return { readings, result, faults, gaps };
 }

@@ -2,6 +2,7 @@ import { booleanPointInPolygon } from '@turf/boolean-point-in-polygon';
 import { nearestPointOnLine } from '@turf/nearest-point-on-line';
 import { course } from '../geo/geodesy';
 import { polygonsOf, type Boundary, type LonLat } from '../geo/geometry';
+import { t } from '../language';
 import type { Stand } from '../records/stand';
 import { isWeak, type Fix } from './fix';
 
@@ -37,7 +38,7 @@ export function wayTo(boundary: Boundary, fix: Fix): Way | 'arrived' | undefined
   return { to, ...course(from, to) };
 }
 
-const COMPASS_POINTS = ['N', 'NE', 'E', 'SE', 'S', 'SW', 'W', 'NW'];
+const COMPASS_POINTS = [t('N'), t('NE'), t('E'), t('SE'), t('S'), t('SW'), t('W'), t('NW')];
 
 /** "NE 47°" */
 export const formatBearing = (bearing: number) =>

@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { t } from '../language';
 
 export const BASEMAP_IDS = ['topographic', 'aerial'] as const;
 export type BasemapId = (typeof BASEMAP_IDS)[number];
@@ -7,9 +8,32 @@ export type BasemapId = (typeof BASEMAP_IDS)[number];
 export type BasemapChoice = BasemapId | 'plain';
 
 export const BASEMAP_LABELS: Record<BasemapChoice, string> = {
-  topographic: 'Topographic',
-  aerial: 'Aerial',
-  plain: 'Plain',
+  topographic: t('Topographic'),
+  aerial: t('Aerial'),
+  plain: t('Plain'),
+};
+
+export const BASEMAP_WORDS = {
+  topographic: {
+    title: t('Topographic map'),
+    inList: t('topographic map'),
+    failing: t('The source of the topographic map is failing'),
+    notSent: t('The server could not send the topographic map. Tallmo keeps trying.'),
+    unfinished: t(
+      'The source of the topographic map gave no picture of some stands. Tallmo keeps trying.',
+    ),
+    lessDetail: t('Less detail in the topographic map'),
+  },
+  aerial: {
+    title: t('Aerial map'),
+    inList: t('aerial map'),
+    failing: t('The source of the aerial map is failing'),
+    notSent: t('The server could not send the aerial map. Tallmo keeps trying.'),
+    unfinished: t(
+      'The source of the aerial map gave no picture of some stands. Tallmo keeps trying.',
+    ),
+    lessDetail: t('Less detail in the aerial map'),
+  },
 };
 
 const basemap = z.object({
@@ -36,7 +60,7 @@ export interface Tile {
 export const TILE_PIXELS = 256;
 export const MAX_TILE_ZOOM = 22;
 
-export const LAYER_UNAVAILABLE = 'Layer unavailable offline';
+export const LAYER_UNAVAILABLE = t('Layer unavailable offline');
 
 /** Marks a 204 for which the source said 404. That can mean "no map here", or a passing fault. */
 export const DOUBTFUL_HEADER = 'tile-doubtful';

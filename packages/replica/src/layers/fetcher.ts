@@ -1,6 +1,7 @@
 import { layerReply, type AuthorityLayer } from '@tallmo/domain/authority/layer';
 import { isOld, lacks, oldest } from '@tallmo/domain/authority/patches';
 import type { Box } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { isUnreachable, LONGEST_RETRY_MS, Requests } from '../mapDevice';
 import { retryDelayMs } from '../timing';
 import type { Layers } from './layers';
@@ -9,7 +10,7 @@ import type { PlanLayers } from './planLayers';
 const SLOW_MS = 5_000;
 // The server answers within 20 s, and a large answer on a weak link needs time on top.
 const TIMEOUT_MS = 90_000;
-const ONLY_A_COPY = "The authority's map service is down, so this is an earlier copy.";
+const ONLY_A_COPY = t("The authority's map service is down, so this is an earlier copy.");
 
 /** `patient` waits out the pause after a failure. `again` fetches even what is current. */
 export type FetchMode = 'patient' | 'now' | 'again';

@@ -2,6 +2,7 @@ import type { RegisteredArea } from '@tallmo/domain/authority/area';
 import type { NewsItem } from '@tallmo/domain/authority/news';
 import type { Cells, Patch, Patches } from '@tallmo/domain/authority/patches';
 import type { Survey } from '@tallmo/domain/authority/survey';
+import { t } from '@tallmo/domain/language';
 import type { Replica } from '../replica';
 
 /** The boxes that a plan needs. Its figures tell whether a closed plan has changed since. */
@@ -38,7 +39,7 @@ export function layerShelf(replica: Replica, planId: string, isGone: () => boole
 
   /** In one transaction. */
   async function put(values: Partial<Shelved>): Promise<void> {
-    if (isGone()) throw new Error('This plan is no longer on the device.');
+    if (isGone()) throw new Error(t('This plan is no longer on the device.'));
     await shelf.putAll(Object.entries(values).map(([key, value]) => [PREFIX + key, value]));
   }
 
@@ -50,7 +51,7 @@ export function layerShelf(replica: Replica, planId: string, isGone: () => boole
     async areas(place: Place, patch: Patch): Promise<RegisteredArea[]> {
       const chunks = await shelf.entries(PREFIX + areasKey(place, patch));
       const areas = chunks.flatMap(([, chunk]) => chunk as RegisteredArea[]);
-      if (areas.length !== patch.areaCount) throw new Error('A stored layer is not whole.');
+      if (areas.length !== patch.areaCount) throw new Error(t('A stored layer is not whole.'));
       return areas;
     },
 

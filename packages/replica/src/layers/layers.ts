@@ -1,7 +1,7 @@
 import { catalogue, type Catalogue } from '@tallmo/domain/authority/layer';
 import { workAtRisk } from '@tallmo/domain/authority/news';
 import { NO_SURVEY } from '@tallmo/domain/authority/survey';
-import { SWEDISH_CATALOGUE } from '@tallmo/domain/authority/swedishLayers';
+import { inUserLanguage, SWEDISH_CATALOGUE } from '@tallmo/domain/authority/swedishLayers';
 import { dequal } from 'dequal';
 import pLimit from 'p-limit';
 import { Requests, type MapDevice } from '../mapDevice';
@@ -18,7 +18,7 @@ const LOOK_EVERY_MS = 15_000;
 /** Keeps the authority's layers and overlaps current, for every plan on the device. */
 export class Layers {
   /** The layers that this account's server has. */
-  catalogue = SWEDISH_CATALOGUE;
+  catalogue = inUserLanguage(SWEDISH_CATALOGUE);
   /** Anything that a screen shows of the layers. */
   readonly changed = new Signal();
   /** Gives the id of a plan that needs other boxes than before, or holds other patches. */
@@ -40,7 +40,7 @@ export class Layers {
 
   async start(): Promise<void> {
     const { device } = this;
-    this.catalogue = (await this.shelf.get('catalogue')) ?? this.catalogue;
+    this.catalogue = inUserLanguage((await this.shelf.get('catalogue')) ?? SWEDISH_CATALOGUE);
     device.closing.listen(() => this.forget(() => true));
     device.plansChanged.listen(() =>
       this.forget((planId) => (device.plans.get(planId)?.records ?? 'absent') === 'absent'),
@@ -99,11 +99,12 @@ export class Layers {
     const { clock, ports, openView } = this.device;
     if (Math.abs(clock.now() - this.learnedAt) < CATALOGUE_LASTS_MS) return;
     const learned = await new Requests(ports).json('/layers', catalogue);
-    const isNew = !dequal(learned, this.catalogue);
+    const worded = inUserLanguage(learned);
+    const isNew = !dequal(worded, this.catalogue);
     if (isNew) await this.shelf.put('catalogue', learned);
     this.learnedAt = clock.now();
     if (!isNew) return;
-    this.catalogue = learned;
+    this.catalogue = worded;
     this.changed.send();
     if (openView) this.review(openView.planId);
   });

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { PHOTO_SIZES } from '@tallmo/domain/notes/photos';
 import { sumOf } from '@tallmo/domain/lists';
 import type { MapDevice } from '../mapDevice';
@@ -45,7 +46,7 @@ export function areaPhotos(device: MapDevice, photos: Photos) {
       run.awaited = absent;
       if (someCame) changed.send(planId);
     } catch (cause) {
-      throw new Error('The photos could not be fetched. Try again later.', { cause });
+      throw new Error(t('The photos could not be fetched. Try again later.'), { cause });
     } finally {
       const again = () => goesOn() && fetchMissing(planId, undefined, round + 1).catch(() => {});
       if (run.awaited.size > 0) device.after(retryDelayMs(round), again);

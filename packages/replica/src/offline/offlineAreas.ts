@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { basemapList, type Basemap, type BasemapId, type Tile } from '@tallmo/domain/maps/basemaps';
 import {
   countOutside,
@@ -335,7 +336,10 @@ export class OfflineAreas {
     const plan = device.plans.get(planId);
     if (plan?.records === 'here') return plan;
     if (outcome === 'storageFull') throw storageFull();
-    throw new ReplicaError('unreachable', 'The plan could not be downloaded. Tallmo keeps trying.');
+    throw new ReplicaError(
+      'unreachable',
+      t('The plan could not be downloaded. Tallmo keeps trying.'),
+    );
   }
 
   private readonly standsOf = (planId: string) =>

@@ -1,6 +1,8 @@
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { groupBy, sumOf } from '@tallmo/domain/lists';
 import {
+  BASEMAP_WORDS,
   DOUBTFUL_HEADER,
   type Basemap,
   type BasemapId,
@@ -40,10 +42,9 @@ export const isFull = (error: unknown) =>
 async function fetchTile(requests: Requests, id: BasemapId, { z, x, y }: Tile) {
   const { status, headers, bytes } = await requests.bytes(`/tiles/${id}/${z}/${x}/${y}?offline`);
   if (status === 204) return headers[DOUBTFUL_HEADER] ? undefined : new Uint8Array();
-  if (status !== 200)
-    throw new Error(`The server could not send the ${id} map. Tallmo keeps trying.`);
+  if (status !== 200) throw new Error(BASEMAP_WORDS[id].notSent);
   if (String(headers['content-type']).startsWith('image/')) return bytes;
-  throw new Error('This network sends pages of its own. Sign in to it, or use another.');
+  throw new Error(t('This network sends pages of its own. Sign in to it, or use another.'));
 }
 
 /** Finds a basemap's mean tile size from a few of the plan's own tiles. One that fails gets a guess. */
@@ -168,9 +169,7 @@ export async function storeTiles(job: TileJob, basemap: StoredBasemap, onProgres
 
   function unfinished() {
     basemap.done = false;
-    return new Error(
-      `The source of the ${id} map gave no picture of some stands. Tallmo keeps trying.`,
-    );
+    return new Error(BASEMAP_WORDS[id].unfinished);
   }
 
   // A source that has nothing here is not asked for every tile at each try.

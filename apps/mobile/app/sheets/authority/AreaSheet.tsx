@@ -5,6 +5,7 @@ import { sizeHa, type RegisteredArea } from '@tallmo/domain/authority/area';
 import type { AuthorityLayer } from '@tallmo/domain/authority/layer';
 import { standAt } from '@tallmo/domain/field/wayfinding';
 import { formatArea, UNKNOWN } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { Linking } from 'react-native';
 import { Footnote } from '@/components/authority/AuthorityToggles';
 import { HatchSwatch } from '@/components/authority/HatchSwatch';
@@ -39,24 +40,24 @@ export function AreaSheet({ route, navigation }: ScreenProps<'AuthorityArea'>) {
 
   return (
     <Sheet
-      title={only?.layer.singular ?? 'Registered areas'}
+      title={only?.layer.singular ?? t('Registered areas')}
       footer={
         stand && (
           <Button
             icon={faTree}
-            label={`Open stand ${standName(stand)}`}
+            label={t('Open stand {{name}}', { name: standName(stand) })}
             onPress={() => navigation.replace('Stand', { standId: stand.id })}
           />
         )
       }
     >
       {!areas ? (
-        <LoadingState title="Reading the layers" />
+        <LoadingState title={t('Reading the layers')} />
       ) : found.length === 0 ? (
         <EmptyState
           icon={faLayerGroup}
-          title="This area has changed"
-          message="The authority has changed or removed it. The map shows what is there now."
+          title={t('This area has changed')}
+          message={t('The authority has changed or removed it. The map shows what is there now.')}
         />
       ) : (
         <>
@@ -89,11 +90,11 @@ function AreaFacts({ area, layer }: { area: RegisteredArea; layer: AuthorityLaye
           label={name ?? kind ?? layer.singular}
           detail={name && kind}
         />
-        {hectares !== null && <Row label="Area" value={formatArea(hectares)} />}
+        {hectares !== null && <Row label={t('Area')} value={formatArea(hectares)} />}
         {layer.fields.date && (
           <Row label={layer.dateLabel} value={date ? formatDate(date) : UNKNOWN} />
         )}
-        {layer.fields.caseNumber && <Row label="Case number" value={caseNumber ?? UNKNOWN} />}
+        {layer.fields.caseNumber && <Row label={t('Case number')} value={caseNumber ?? UNKNOWN} />}
         {description.length > 0 && (
           <CardLine>
             <Text tone="muted">{description.join('\n')}</Text>
@@ -103,14 +104,14 @@ function AreaFacts({ area, layer }: { area: RegisteredArea; layer: AuthorityLaye
           <Row
             role="link"
             icon={faArrowUpRightFromSquare}
-            label="The authority's own page"
+            label={t("The authority's own page")}
             onPress={() => openLink.run(link)}
           />
         )}
       </Card>
       <Notice
         tone={layer.warns ? 'warning' : 'info'}
-        title="What it means"
+        title={t('What it means')}
         detail={layer.meaning}
       />
     </>

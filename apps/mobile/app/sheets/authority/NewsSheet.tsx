@@ -2,6 +2,7 @@ import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import { useNavigation } from '@react-navigation/native';
 import type { NewsItem } from '@tallmo/domain/authority/news';
 import { overlapWords, withdrawalWords } from '@tallmo/domain/authority/protection';
+import { t } from '@tallmo/domain/language';
 import { OPERATION_LABELS } from '@tallmo/domain/records/operation';
 import { sortByNumber } from '@tallmo/domain/standOrder';
 import { useMemo } from 'react';
@@ -29,23 +30,25 @@ export function NewsSheet({ navigation }: ScreenProps<'AuthorityNews'>) {
   });
   return (
     <Sheet
-      title="Stands to look over"
+      title={t('Stands to look over')}
       scroll={false}
       toolbar={
         <Text tone="muted">
           {sorted.some(({ kind }) => kind === 'withdrawn')
-            ? `${WITHDRAWAL_MEANING} It warns until you mark this as read.`
-            : 'These stands, or the work proposed in them, newly meet a registered area. Look over any work that is planned in them.'}
+            ? `${WITHDRAWAL_MEANING} ${t('It warns until you mark this as read.')}`
+            : t(
+                'These stands, or the work proposed in them, newly meet a registered area. Look over any work that is planned in them.',
+              )}
         </Text>
       }
-      footer={<Button label="Mark as read" onPress={dismiss.run} />}
+      footer={<Button label={t('Mark as read')} onPress={dismiss.run} />}
     >
       <List
         data={sorted}
         gap="sm"
         keyExtractor={({ standId, layerId }) => standId + layerId}
         renderItem={({ item }) => <NewsCard {...item} />}
-        empty={<EmptyState icon={faCircleCheck} title="Nothing unread" />}
+        empty={<EmptyState icon={faCircleCheck} title={t('Nothing unread')} />}
       />
     </Sheet>
   );
@@ -64,13 +67,13 @@ function NewsCard({ standId, layerId, kind }: NewsItem) {
     <Card rows>
       <Row
         leading={<HatchSwatch pattern={overlap.layer.pattern} />}
-        label={`Stand ${standName(stand)}`}
+        label={t('Stand {{name}}', { name: standName(stand) })}
         detail={'since' in overlap ? withdrawalWords(overlap) : overlapWords(overlap)}
         onPress={() => navigation.navigate('Stand', { standId })}
       >
         {proposed.length > 0 && (
           <Text variant="value" tone="danger">
-            Proposed: {proposed.join(', ')}
+            {t('Proposed: {{operations}}', { operations: proposed.join(', ') })}
           </Text>
         )}
       </Row>

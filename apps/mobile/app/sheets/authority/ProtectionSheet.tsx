@@ -1,6 +1,7 @@
 import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { overlapWords, withdrawalWords } from '@tallmo/domain/authority/protection';
+import { t } from '@tallmo/domain/language';
 import { CheckAgain, Footnote } from '@/components/authority/AuthorityToggles';
 import { HatchSwatch } from '@/components/authority/HatchSwatch';
 import { OwnStandButton } from '@/components/boundary/OwnStandButton';
@@ -15,23 +16,23 @@ import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { showStand } from '@/components/map/showOnMap';
 import {
-  attributions,
+  catalogueCaveat,
+  clearWords,
   layerNames,
   overlapDetail,
   whyUnchecked,
   WITHDRAWAL_MEANING,
 } from '@/helpers/authorityWords';
-import { formatDate } from '@/helpers/format';
 import { planLayers, useCatalogue, useLayerStates, useProtection } from '@/stores/authority';
 import { standName, useRecord } from '@/stores/plan';
 
-const TITLE = 'Authority layers';
+const TITLE = t('Authority layers');
 
 /** One stand against each layer. */
 export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtection'>) {
   const stand = useRecord('stand', route.params.standId);
   const protection = useProtection(stand);
-  const { layers, omissions } = useCatalogue();
+  const catalogue = useCatalogue();
   const states = useLayerStates();
   const showOnMap = useAction(async () => {
     for (const { layer } of protection?.overlaps ?? []) await planLayers().toggle(layer.id, true);
@@ -42,16 +43,18 @@ export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtect
   if (!stand || !protection) {
     return (
       <Sheet title={TITLE}>
-        <EmptyState icon={faTree} title="This stand is no longer in the plan" />
+        <EmptyState icon={faTree} title={t('This stand is no longer in the plan')} />
       </Sheet>
     );
   }
-  const { overlaps, withdrawn, unchecked, clear, clearAsOf } = protection;
+  const { overlaps, withdrawn, unchecked, clear } = protection;
   return (
     <Sheet
       title={TITLE}
-      subtitle={`Stand ${standName(stand)}`}
-      footer={<Button kind="secondary" icon={faMap} label="Show on map" onPress={showOnMap.run} />}
+      subtitle={t('Stand {{name}}', { name: standName(stand) })}
+      footer={
+        <Button kind="secondary" icon={faMap} label={t('Show on map')} onPress={showOnMap.run} />
+      }
     >
       {overlaps[0] && (
         <Card rows>
@@ -68,7 +71,7 @@ export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtect
           <CardLine>
             <Text>
               {overlaps[1]
-                ? 'Open each of them to see what it means for work here.'
+                ? t('Open each of them to see what it means for work here.')
                 : overlaps[0].layer.meaning}
             </Text>
           </CardLine>
@@ -81,11 +84,11 @@ export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtect
           title={withdrawn.map(withdrawalWords).join('\n')}
           detail={WITHDRAWAL_MEANING}
         >
-          <Button kind="secondary" label="Acknowledge" onPress={acknowledge.run} />
+          <Button kind="secondary" label={t('Acknowledge')} onPress={acknowledge.run} />
         </Notice>
       )}
       {unchecked.length > 0 && (
-        <Card rows title="Not checked">
+        <Card rows title={t('Not checked')}>
           {unchecked.map((item) => (
             <Row
               key={item.layer.id}
@@ -97,7 +100,7 @@ export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtect
         </Card>
       )}
       {clear.length > 0 && (
-        <Card rows title={`Nothing registered in these layers as of ${formatDate(clearAsOf)}`}>
+        <Card rows title={clearWords(protection)}>
           <CardLine>
             <Text>{layerNames(clear)}</Text>
           </CardLine>
@@ -106,7 +109,7 @@ export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtect
       <Card rows>
         <CheckAgain />
       </Card>
-      <Footnote>{`${omissions} ${attributions(layers)}`}</Footnote>
+      <Footnote>{catalogueCaveat(catalogue)}</Footnote>
     </Sheet>
   );
 }

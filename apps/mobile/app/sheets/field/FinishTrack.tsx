@@ -2,6 +2,7 @@ import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { isFull } from '@tallmo/domain/field/recording';
 import { lineOf } from '@tallmo/domain/field/trackLine';
 import { closeWalk } from '@tallmo/domain/geo/rings';
+import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { useMemo, useState } from 'react';
 import { SplitByButton } from '@/components/boundary/ShapeActions';
@@ -26,9 +27,9 @@ import { useMayWrite } from '@/stores/plan';
 
 async function discardTrack() {
   const confirmed = await confirm({
-    title: 'Discard this track?',
-    message: "It has not been saved, and can't be brought back.",
-    confirmLabel: 'Discard',
+    title: t('Discard this track?'),
+    message: t("It has not been saved, and can't be brought back."),
+    confirmLabel: t('Discard'),
     destructive: true,
   });
   if (confirmed) await dropTrack();
@@ -59,7 +60,7 @@ export function FinishTrack({ track }: { track: LiveTrack }) {
   const save = useAction(async () => {
     await saveTrack(track, { name, closedAreaHa: area?.areaHa ?? null });
     showTrack(recording.id, points);
-    toast('Track saved');
+    toast(t('Track saved'));
   });
 
   function rename(typed: string) {
@@ -69,40 +70,49 @@ export function FinishTrack({ track }: { track: LiveTrack }) {
   }
 
   const footer = maySave ? (
-    <Button label={area ? 'Save as area' : 'Save as line'} busy={save.busy} onPress={save.run} />
+    <Button
+      label={area ? t('Save as area') : t('Save as line')}
+      busy={save.busy}
+      onPress={save.run}
+    />
   ) : (
-    <Button label="Save as note" onPress={note.run} />
+    <Button label={t('Save as note')} onPress={note.run} />
   );
 
   return (
-    <Sheet title="Finish track" full={isLine && maySave} footer={isLine && footer}>
+    <Sheet title={t('Finish track')} full={isLine && maySave} footer={isLine && footer}>
       {isLine && (
         <TrackCard
           line={line}
           closing={closing}
           figures={[
-            { label: 'Time', value: time },
-            { label: 'Length', value: length },
+            { label: t('Time'), value: time },
+            { label: t('Length'), value: length },
           ]}
           onClose={setClosed}
         />
       )}
       {!isLine && (
         <Notice
-          title="Nothing to save yet"
-          detail="A line needs at least 2 points, and an area 3. Resume and walk on."
+          title={t('Nothing to save yet')}
+          detail={t('A line needs at least 2 points, and an area 3. Resume and walk on.')}
         />
       )}
       <ActionTiles>
         {isLine && maySave && <TrackUses {...uses} />}
         {!isFull(recording) && <ActionTile {...pause} />}
-        <ActionTile icon={faTrashCan} label="Discard" onPress={discard.run} />
+        <ActionTile icon={faTrashCan} label={t('Discard')} onPress={discard.run} />
       </ActionTiles>
       {isLine && <SplitByButton shape={() => geometry} />}
       <TrackNotices track={track} area={area} />
       {isLine && maySave && (
         <Card>
-          <TextField label="Name" maxLength={LIMITS.nameLength} value={name} onChange={rename} />
+          <TextField
+            label={t('Name')}
+            maxLength={LIMITS.nameLength}
+            value={name}
+            onChange={rename}
+          />
         </Card>
       )}
     </Sheet>

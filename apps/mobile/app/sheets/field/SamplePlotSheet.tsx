@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { entryAfter, entryOf, readEntry } from '@tallmo/domain/field/plotEntry';
 import { plotResult, type PlotResult } from '@tallmo/domain/field/plots';
+import { t } from '@tallmo/domain/language';
 import { samplePlotKind, type SamplePlot } from '@tallmo/domain/records/samplePlot';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { mainSpecies } from '@tallmo/domain/species';
@@ -25,7 +26,7 @@ import { useGps } from '@/stores/field/position';
 import { planView$, standName, useMayWrite, useRecord, useStandRecords } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
 
-const TITLE = 'Sample plot';
+const TITLE = t('Sample plot');
 
 export function SamplePlotSheet({ route: { params } }: ScreenProps<'SamplePlot'>) {
   const plot = useRecord('samplePlot', params.plotId);
@@ -33,8 +34,8 @@ export function SamplePlotSheet({ route: { params } }: ScreenProps<'SamplePlot'>
   const earlier = useStandRecords('samplePlot', stand?.id ?? '');
   const nameOf = useNameOf();
   const subtitle = dotted(
-    stand && `Stand ${standName(stand)}`,
-    !params.plotId && `plot ${earlier.length + 1}`,
+    stand && t('Stand {{name}}', { name: standName(stand) }),
+    !params.plotId && t('plot {{number}}', { number: earlier.length + 1 }),
     plot && nameOf(plot.createdBy),
     plot && formatDay(plot.createdAt),
   );
@@ -60,7 +61,7 @@ function ResultCard({ result, fault }: { result: PlotResult; fault?: string }) {
 function MixCard({ result: { species } }: { result: PlotResult }) {
   if (!species) return null;
   return (
-    <Card title="Species mix, by basal area">
+    <Card title={t('Species mix, by basal area')}>
       <SpeciesBar legend mix={species} />
     </Card>
   );
@@ -128,7 +129,7 @@ function PlotForm({ params, stand, subtitle }: FormProps) {
       full
       deletable
       entity="samplePlot"
-      title={start ? 'New sample plot' : TITLE}
+      title={start ? t('New sample plot') : TITLE}
       subtitle={subtitle}
       toolbar={
         typeof form !== 'string' && <ResultCard result={result} fault={faults.get('volume')} />
@@ -138,9 +139,9 @@ function PlotForm({ params, stand, subtitle }: FormProps) {
       save={save}
       otherSaves={[
         ...(start
-          ? [{ label: 'Save and next', kind: 'secondary', run: save, afterSave: next } as const]
+          ? [{ label: t('Save and next'), kind: 'secondary', run: save, afterSave: next } as const]
           : []),
-        { label: 'Apply to stand', run: (open) => savePlot(open, { ...saving, apply: true }) },
+        { label: t('Apply to stand'), run: (open) => savePlot(open, { ...saving, apply: true }) },
       ]}
     >
       {({ draft, change }) => (

@@ -57,11 +57,11 @@ export function SavedTrackSheet({ route, navigation }: ScreenProps<'SavedTrack'>
     );
     if (!deleted) return;
     hideTrack(trackId);
-    toastUndoable('Deleted', deleted);
+    toastUndoable(t('Deleted'), deleted);
     navigation.goBack();
   });
 
-  const save = useAction(async () => points && exportTrack(track?.name || 'Track', points));
+  const save = useAction(async () => points && exportTrack(track?.name || t('Track'), points));
 
   function show() {
     if (!points || !shape) return;
@@ -72,32 +72,38 @@ export function SavedTrackSheet({ route, navigation }: ScreenProps<'SavedTrack'>
 
   if (!track) {
     return (
-      <Sheet title="Track">
+      <Sheet title={t('Track')}>
         <RecordGone entity="track" />
       </Sheet>
     );
   }
 
-  const title = track.name || 'Track';
+  const title = track.name || t('Track');
   return (
     <Sheet
       title={title}
       subtitle={dotted(nameOf(track.createdBy), formatDateTime(track.createdAt))}
-      footer={<Button label="Show on map" busy={!points} disabled={!shape} onPress={show} />}
+      footer={<Button label={t('Show on map')} busy={!points} disabled={!shape} onPress={show} />}
     >
       <TrackCard
         line={line}
         closing={closing}
-        figures={[{ label: 'Length', value: formatLength(track.lengthM) }]}
+        figures={[{ label: t('Length'), value: formatLength(track.lengthM) }]}
         onClose={mayWrite ? close.run : undefined}
       />
       <ActionTiles>
         {shape && <TrackUses geometry={shape} title={title} />}
-        <ActionTile icon={faFileExport} label="Export as GPX" onPress={save.run} />
+        <ActionTile icon={faFileExport} label={t('Export as GPX')} onPress={save.run} />
         {isShown && (
-          <ActionTile icon={faEyeSlash} label="Hide from map" onPress={() => hideTrack(trackId)} />
+          <ActionTile
+            icon={faEyeSlash}
+            label={t('Hide from map')}
+            onPress={() => hideTrack(trackId)}
+          />
         )}
-        {mayWrite && <ActionTile icon={faTrashCan} label="Delete track" onPress={remove.run} />}
+        {mayWrite && (
+          <ActionTile icon={faTrashCan} label={t('Delete track')} onPress={remove.run} />
+        )}
       </ActionTiles>
       {shape && <SplitByButton shape={() => shape} />}
     </Sheet>

@@ -2,7 +2,8 @@ import { faPlay } from '@fortawesome/free-solid-svg-icons/faPlay';
 import { faRoute } from '@fortawesome/free-solid-svg-icons/faRoute';
 import { useValue } from '@legendapp/state/react';
 import type { Recording } from '@tallmo/domain/field/recording';
-import { grouped } from '@tallmo/domain/values';
+import { formatDate } from '@tallmo/domain/figures';
+import { grouped, t } from '@tallmo/domain/language';
 import dayjs from 'dayjs';
 import { useState } from 'react';
 import { AllTheTimeOffer } from '@/components/field/AllTheTimeOffer';
@@ -25,8 +26,8 @@ import { startTrack, trackFault$, useTrack } from '@/stores/field/track';
 import { FinishTrack } from './FinishTrack';
 
 const WHILE_WALKING = RECORDS_IN_BACKGROUND
-  ? 'It goes on with the phone in your pocket.'
-  : 'In a browser, keep this page on screen while you walk.';
+  ? t('It goes on with the phone in your pocket.')
+  : t('In a browser, keep this page on screen while you walk.');
 
 export function TrackSheet() {
   const track = useTrack();
@@ -44,26 +45,39 @@ export function TrackSheet() {
 
 function Permissions() {
   if (!useLocationOff()) return <AllTheTimeOffer />;
-  return <LocationOff detail="Tallmo needs your position to record a track." />;
+  return <LocationOff detail={t('Tallmo needs your position to record a track.')} />;
+}
+
+/** "Track 9 Jan 14:05" */
+function trackName() {
+  const now = dayjs();
+  const day = formatDate(now).replace(` ${now.year()}`, '');
+  return t('Track {{day}} {{time}}', { day, time: now.format('HH:mm') });
 }
 
 function NewTrack() {
   const denied = useAccess() === 'denied';
   const start = useAction(async () => {
-    if (!(await startTrack(`Track ${dayjs().format('D MMM HH:mm')}`))) return;
+    if (!(await startTrack(trackName()))) return;
     following$.set(true);
     showTab('Map');
   });
   const footer = (
-    <Button icon={faPlay} label="Start" disabled={denied} busy={start.busy} onPress={start.run} />
+    <Button
+      icon={faPlay}
+      label={t('Start')}
+      disabled={denied}
+      busy={start.busy}
+      onPress={start.run}
+    />
   );
   return (
-    <Sheet title="Track" footer={footer}>
+    <Sheet title={t('Track')} footer={footer}>
       <Card rows>
         <Row
           icon={faRoute}
-          label="Record where you walk"
-          detail={`Follow a path for a line, or go round a patch for its area. ${WHILE_WALKING}`}
+          label={t('Record where you walk')}
+          detail={`${t('Follow a path for a line, or go round a patch for its area.')} ${WHILE_WALKING}`}
         />
       </Card>
       <Permissions />
@@ -81,13 +95,13 @@ function RunningTrack({ recording }: { recording: Recording }) {
     </Stack>
   );
   return (
-    <Sheet title="Track" subtitle={state} footer={footer}>
+    <Sheet title={t('Track')} subtitle={state} footer={footer}>
       <Card>
         <Figures
           figures={[
-            { label: 'Time', value: time },
-            { label: 'Length', value: length },
-            { label: 'Points', value: grouped(recording.pointCount) },
+            { label: t('Time'), value: time },
+            { label: t('Length'), value: length },
+            { label: t('Points'), value: grouped(recording.pointCount) },
           ]}
         />
         <FieldError message={useValue(trackFault$.get)} />

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { AuthorityToggles } from '@/components/authority/AuthorityToggles';
 import { SavedTracks } from '@/components/field/SavedTracks';
 import { Card, Section } from '@/components/kit/Card';
@@ -10,13 +11,13 @@ import { rememberForMap, useMapTheme } from '@/stores/map/choices';
 
 export function MapLayersSheet() {
   return (
-    <Sheet title="Map layers">
-      <Section title="Theme">
+    <Sheet title={t('Map layers')}>
+      <Section title={t('Theme')}>
         <Card>
           <ThemePicker />
         </Card>
       </Section>
-      <Section title="Basemap">
+      <Section title={t('Basemap')}>
         <Card rows>
           <BasemapPicker />
         </Card>
@@ -30,7 +31,7 @@ export function MapLayersSheet() {
 function ThemePicker() {
   return (
     <ChoiceChips
-      label="Theme"
+      label={t('Theme')}
       options={optionsOf(MAP_THEME_LABELS)}
       value={useMapTheme()}
       onChange={(theme) => rememberForMap({ theme })}

@@ -1,5 +1,7 @@
 import { faCloudArrowDown } from '@fortawesome/free-solid-svg-icons/faCloudArrowDown';
 import { useNavigation } from '@react-navigation/native';
+import { t } from '@tallmo/domain/language';
+import { BASEMAP_WORDS } from '@tallmo/domain/maps/basemaps';
 import { totalEstimate } from '@tallmo/domain/maps/offlineArea';
 import { sumOfParts, type OfflineArea, type OfflineState } from '@tallmo/replica';
 import { useId, useState } from 'react';
@@ -22,7 +24,7 @@ import { maps } from '@/stores/maps';
 import { useArea, useOfflineState, usePartStatuses } from '@/stores/offline';
 import { usePlanEntry, type PlanEntry } from '@/stores/plans';
 
-const TITLE = 'Offline area';
+const TITLE = t('Offline area');
 
 export function OfflineAreaSheet({ route }: ScreenProps<'OfflineArea'>) {
   const plan = usePlanEntry(route.params.planId);
@@ -31,20 +33,20 @@ export function OfflineAreaSheet({ route }: ScreenProps<'OfflineArea'>) {
     <Sheet title={TITLE}>
       <EmptyState
         icon={faCloudArrowDown}
-        title="This plan is gone"
-        message="It was deleted, or is no longer shared with you."
+        title={t('This plan is gone')}
+        message={t('It was deleted, or is no longer shared with you.')}
       />
     </Sheet>
   );
 }
 
-const PAUSE = { label: 'Pause', act: 'pause' as 'pause' | 'resume' };
+const PAUSE = { label: t('Pause'), act: 'pause' as 'pause' | 'resume' };
 
 const NEXT_STEPS: Partial<Record<OfflineState['kind'], typeof PAUSE>> = {
   queued: PAUSE,
   downloading: PAUSE,
-  paused: { label: 'Resume', act: 'resume' },
-  stuck: { label: 'Try again', act: 'resume' },
+  paused: { label: t('Resume'), act: 'resume' },
+  stuck: { label: t('Try again'), act: 'resume' },
 };
 
 function PlanArea({ plan }: { plan: PlanEntry }) {
@@ -75,12 +77,12 @@ function Controls({ area, label, act }: { area: OfflineArea } & typeof PAUSE) {
   const step = useAction(() => maps().offline[act](planId));
   const cancel = useAction(async () => {
     const confirmed = await confirm({
-      title: 'Cancel the download?',
+      title: t('Cancel the download?'),
       message: earlier
-        ? 'The maps that it has added are removed. Those that were here before stay.'
-        : 'The maps stored for this plan are removed. Its stands and your changes stay.',
-      confirmLabel: 'Cancel download',
-      cancelLabel: 'Keep it',
+        ? t('The maps that it has added are removed. Those that were here before stay.')
+        : t('The maps stored for this plan are removed. Its stands and your changes stay.'),
+      confirmLabel: t('Cancel download'),
+      cancelLabel: t('Keep it'),
       destructive: true,
     });
     if (!confirmed) return;
@@ -89,7 +91,7 @@ function Controls({ area, label, act }: { area: OfflineArea } & typeof PAUSE) {
   });
   return (
     <Stack row>
-      {lacksMaps(area) && <Button grow kind="secondary" label="Cancel" onPress={cancel.run} />}
+      {lacksMaps(area) && <Button grow kind="secondary" label={t('Cancel')} onPress={cancel.run} />}
       <Button grow label={label} busy={step.busy} onPress={step.run} />
     </Stack>
   );
@@ -113,7 +115,8 @@ function QuoteSheet({ plan }: { plan: PlanEntry }) {
   const mapBytes =
     totalEstimate(quote?.area.basemaps ?? []) - totalEstimate(earlier?.basemaps ?? []);
   const bytes = Math.max(0, mapBytes) + sumOfParts(parts, 'missingBytes');
-  const label = bytes > 0 ? `Download about ${formatBytes(bytes)}` : 'Download';
+  const label =
+    bytes > 0 ? t('Download about {{size}}', { size: formatBytes(bytes) }) : t('Download');
 
   return (
     <Sheet
@@ -129,34 +132,39 @@ function QuoteSheet({ plan }: { plan: PlanEntry }) {
         </Card>
       ) : (
         <Text tone="muted" centered>
-          All you need where there is no coverage.
+          {t('All you need where there is no coverage.')}
         </Text>
       )}
       {quote && bytes > quote.room && (
         <Notice
           tone="warning"
-          title="This device is short of space"
-          detail={`It has room for ${formatBytes(quote.room)} of maps. Free some space, or the download stops there.`}
+          title={t('This device is short of space')}
+          detail={t(
+            'It has room for {{size}} of maps. Free some space, or the download stops there.',
+            { size: formatBytes(quote.room) },
+          )}
         />
       )}
       {quote?.failing.map((id) => (
         <Notice
           key={id}
           tone="warning"
-          title={`The source of the ${id} map is failing`}
-          detail="Its size is a guess. The rest downloads now, and this map when its source answers."
+          title={BASEMAP_WORDS[id].failing}
+          detail={t(
+            'Its size is a guess. The rest downloads now, and this map when its source answers.',
+          )}
         />
       ))}
       {quote ? (
         <AreaContents plan={plan} area={quote.area} />
       ) : error && !isValidating ? (
         <ErrorState
-          title="The size could not be worked out"
+          title={t('The size could not be worked out')}
           message={errorMessage(error)}
           onRetry={() => void mutate()}
         />
       ) : (
-        <LoadingState title="Working out the size" />
+        <LoadingState title={t('Working out the size')} />
       )}
       {wasHere && <RemoveDownload plan={plan} />}
     </Sheet>
