@@ -65,6 +65,7 @@ const SABOTAGE = {
   },
   'a device that hides what the server lost': {
     broken: 'Promise 10',
+    losesMuch: true,
     replica: (replica) => ({
       ...replica,
       waiting: () => replica.waiting().filter(({ state }) => state !== 'lost'),

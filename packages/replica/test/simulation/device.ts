@@ -1,12 +1,21 @@
 import { ENTITIES } from '@tallmo/domain/records/kinds';
-import { openSqlite } from '../../../../dev/device/sqlite';
+import Database from 'libsql';
+import { sqlOn } from '../../../../dev/device/sqlOn';
 import { openReplica } from '../../src/replica';
 import { marksIn } from './witness';
+
+/** It keeps its statements, and works within one turn of the event loop. */
+function openInMemory() {
+  const db = new Database(':memory:');
+  const [prepare, statements] = [db.prepare.bind(db), {}];
+  db.prepare = (text) => (statements[text] ??= prepare(text));
+  return sqlOn(db, () => Promise.resolve());
+}
 
 /** A real replica whose clock, timers and wire belong to the schedule. */
 export async function createDevice(world, user, name: string) {
   const { network, chance, planId, witness, sabotage } = world;
-  const sql = openSqlite(':memory:', () => Promise.resolve());
+  const sql = openInMemory();
   const device: any = {
     name,
     user,

@@ -53,4 +53,5 @@ export async function restore(world) {
   network.serverChanged();
   Object.assign(witness, structuredClone(backup.known));
   world.count('restores');
+  world.tell('The server is restored');
 }

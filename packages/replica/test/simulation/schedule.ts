@@ -145,9 +145,9 @@ async function comeToRest(world) {
     applied = witness.appliedIds.size;
     for (const device of devices) {
       await findCoverage(world, device);
-      for (let left = moving(device).length; left > 0; left -= 1)
-        await choices.choose(world, device);
-      await findCoverage(world, device);
+      const { length } = moving(device);
+      for (let left = length; left > 0; left -= 1) await choices.choose(world, device);
+      if (length > 0) await findCoverage(world, device);
       if (device.replica.plans()[0]?.records === 'absent') download(world, device);
       await carry(world);
       assert.ifError(device.fault);
@@ -244,7 +244,13 @@ export async function playSchedule(cluster: Cluster, seed: number, options = {})
   try {
     await cluster.clear();
     await setUp(world);
+    // By chance alone, a restore seldom takes much that others have seen.
+    const losesMuch = chance.maybe(0.15) || world.sabotage.losesMuch;
     for (let step = 0; step < STEPS; step += 1) {
+      if (losesMuch && step === STEPS / 2) {
+        await syncAll(world);
+        await faults.restore(world);
+      }
       const action = chance.pick(ACTIONS);
       const device = chance.pick<any>(world.devices);
       world.tell(`${action.name}(${device.name})`);
