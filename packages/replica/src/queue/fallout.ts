@@ -76,7 +76,7 @@ export async function falloutOf(
   async function fell(action: Action, goes: (change: LocalChange) => boolean) {
     const isReshaping = reshapes(action);
     for (const step of stepsIn(action)) {
-      if (lostIds.has(step.change.id) || !(isReshaping || goes(step.change))) continue;
+      if (lostIds.has(step.change.id) || !goes(step.change)) continue;
       const patch = await rescued(step.change, isReshaping);
       if (patch) fallout.facts.push({ ...step, patch });
       else fallout.dropped.push(step);
@@ -87,7 +87,9 @@ export async function falloutOf(
   const lostAt = groupBy(lost, ({ action }) => action);
   for (const action of new Set([...falling, ...lostAt.keys()])) {
     const lostRecords = new Set(lostAt.get(action)?.map(({ change }) => change.ref.id));
-    const falls = falling.includes(action);
+    // A reshaping stands without a move of some operation, but not without one of its stands.
+    const losesStand = lostAt.get(action)?.some(({ change }) => change.ref.entity === 'stand');
+    const falls = falling.includes(action) || (losesStand && reshapes(action));
     await fell(action, (change) => falls || lostRecords.has(standOf(change)?.id ?? ''));
   }
   for (const action of dependentsOf(list, [...lost, ...fallout.dropped])) {

@@ -112,7 +112,7 @@ function withNews(compared: Comparison[]): Set<unknown> {
   for (const { ref, was, now } of compared) {
     if (!now || now.deleted || (was && differingValues(ref.entity, was, now).length === 0))
       continue;
-    ids.add(ref.planId).add(ref.id).add(now.standId);
+    ids.add(ref.planId).add(ref.id).add(now.standId).add(was?.standId);
   }
   return ids;
 }

@@ -97,7 +97,7 @@ export async function choose(world, device) {
   for (const dispute of conflict.disputes) witness.sawInDialog(device, dispute);
   const lost = givenUp(conflict, keep, marksOf(after.flatMap(({ changes }) => changes)));
   witness.dropped(device, lost);
-  if (!keep.moveTo && lost.some(({ wholly }) => wholly))
+  if (!keep.moveTo && lost.some(({ wholly, values }) => wholly || values.geometry))
     witness.dropped(device, [...conflict.goesWith, ...conflict.orphans]);
   if (keep.moveTo)
     witness.dropped(

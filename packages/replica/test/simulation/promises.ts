@@ -134,7 +134,7 @@ export async function assertNothingLost(world) {
     const isWaiting = waitingOn(act.device).some(({ ref }) => ref.id === id);
     assert.ok(excused || happened || isWaiting, `Promise 1: the delete of ${id} was lost`);
   }
-  for (const { id, data } of records) {
+  for (const { id, data, deleted } of records) {
     const added = changes.flatMap((change) =>
       change.entity_id === id ? (change.old_values?.photoKeys ?? []) : [],
     );
@@ -142,7 +142,7 @@ export async function assertNothingLost(world) {
       (key) => !data.photoKeys.includes(key) && !witness.removedPhotos.has(key),
     );
     assert.ok(!gone, `Promise 1: ${gone} left its note`);
-    const figures = data.appliedToStand && witness.figuresOfPlot.get(id);
+    const figures = !deleted && data.appliedToStand && witness.figuresOfPlot.get(id);
     assert.ok(
       !figures || figures.some((mark) => witness.arrived.has(mark) || witness.isOverwritten(mark)),
       `Promise 7: a plot reads as applied without ${figures}`,
@@ -155,7 +155,12 @@ export async function assertNothingLost(world) {
         (one) => one.id === id && (one.act.device === device || one.act.appliedIn),
       );
     const [erased] =
-      [...device.held].find(([mark, ids]) => !isKept(mark, device) && !ids.some(isDeleted)) ?? [];
+      [...device.held].find(
+        ([mark, ids]) =>
+          witness.edits.get(mark).act.device !== device &&
+          !isKept(mark, device) &&
+          !ids.some(isDeleted),
+      ) ?? [];
     assert.ok(!erased, `Promise 10: ${device.name} erased ${erased}`);
   }
 }

@@ -193,7 +193,9 @@ export class Witness {
           assert.ok(allowed.includes(role), `Promise 5: a ${role ?? 'stranger'} wrote a ${entity}`);
         }
       }
-      for (const { status, code, message, unseen, payload } of judged) {
+      for (const { status, code, message, unseen, payload, op, entityId, server } of judged) {
+        // Whoever deleted it first answers for that from now on.
+        if (op === 'delete' && server?.deleted) this.takeBackDeletes(device, entityId);
         if (status === 'rejected') for (const mark of marksIn(payload)) device.refused.add(mark);
         assert.ok(code !== 422, `A device sent what the server can't take: ${message}`);
         if (status === 'held') this.count('held');
