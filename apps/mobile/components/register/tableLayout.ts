@@ -5,9 +5,9 @@ import { COLUMN_KEYS, COLUMNS, type ColumnKey } from '@/helpers/register/columns
 
 /** Each column's least width, in the order that a growing table takes them in. */
 const WIDTHS: Partial<Record<ColumnKey, number>> = {
-  number: 96,
+  number: 84,
   area: 58,
-  ageYears: 54,
+  ageYears: 50,
   volumeM3Ha: 70,
   species: 120,
   goalClass: 60,
