@@ -2,6 +2,7 @@ import compression from 'compression';
 import express, { type Express, type RequestHandler } from 'express';
 import { authRoutes } from './auth/routes';
 import type { Context } from './context';
+import { answers } from './db/pool';
 import { exportRoutes } from './export/routes';
 import { refuse, replyWithError } from './http/errors';
 import { requestLog } from './http/requestLog';
@@ -52,7 +53,7 @@ export function createApp(context: Context): Express {
     compression(IN_LARGE_STEPS),
   );
   app.get('/health', async (_request, response) => {
-    await context.pool.query('SELECT 1');
+    if (!(await answers(context.pool))) throw refuse('database_away');
     response.json({ status: 'ready' });
   });
   for (const routes of FEATURES) app.use(routes(context));

@@ -26,6 +26,8 @@ const proxy = z.union(
   'must list IP addresses, subnets, loopback, linklocal or uniquelocal',
 );
 
+const accountLimit = whole(1, 1_000_000_000);
+
 const databaseSchema = z.object({
   DATABASE_URL: address(/^postgres(ql)?$/, 'postgres://user:password@host/database'),
   DATABASE_POOL_SIZE: whole(1, 1_000).default(10),
@@ -52,6 +54,13 @@ const schema = databaseSchema.extend({
       'must be debug, info, warn, error or silent',
     )
     .default('info'),
+  ACCOUNT_PLANS: accountLimit.default(20_000),
+  ACCOUNT_STANDS: accountLimit.default(5_000_000),
+  ACCOUNT_ORGANISATIONS: accountLimit.default(100),
+  ACCOUNT_PHOTO_MB: accountLimit.default(20_000),
+  ACCOUNT_LOOSE_PHOTO_MB: accountLimit.default(200),
+  ACCOUNT_DAILY_PUSH_MB: accountLimit.default(2_000),
+  ACCOUNT_REJECTIONS: accountLimit.default(10_000),
   ...layerSettings,
   ...tileSettings,
 });

@@ -1,3 +1,4 @@
+import { t } from './language';
 import { kindOf, type Entity } from './records/kinds';
 import { grouped } from './values';
 
@@ -150,6 +151,29 @@ export const REFUSALS = {
   admin_changes_members: forbidden(() => "Only the organisation's admin can change its members."),
   admin_stays: unprocessable(() => "The organisation's admin can't be removed."),
   address_not_in_organisation: notFound(() => "That address isn't in the organisation."),
+
+  // An account's limits
+  account_plans: tooLarge(({ most }: Limit) =>
+    t('An account can own at most {{most}} plans, deleted ones included.', { most: grouped(most) }),
+  ),
+  account_stands: tooLarge(({ most }: Limit) =>
+    t("The owner's plans have reached the limit of {{most}} stands in all.", {
+      most: grouped(most),
+    }),
+  ),
+  account_organisations: tooLarge(({ most }: Limit) =>
+    t('An account can be the admin of at most {{most}} organisations.', { most: grouped(most) }),
+  ),
+  account_photos: tooLarge(({ mb }: { mb: number }) =>
+    t('An account can keep at most {{mb}} MB of photos on this server.', { mb: grouped(mb) }),
+  ),
+  account_loose_photos: tooLarge(({ mb }: { mb: number }) =>
+    t('An account can keep at most {{mb}} MB of photos that are in no note.', { mb: grouped(mb) }),
+  ),
+  account_pushes: tooMany(
+    (limit: RateLimit) =>
+      `${t('An account can send at most {{mb}} MB of changes a day.', { mb: grouped(limit.most) })} ${tryAgain(limit)}`,
+  ),
 
   // Photos
   one_photo: badRequest(() => 'Send one photo, as a file in a multipart form.'),

@@ -1,3 +1,4 @@
+import { setTimeout as after } from 'node:timers/promises';
 import DataLoader from 'dataloader';
 import pg, { type Pool, type PoolClient, type QueryConfig } from 'pg';
 
@@ -16,6 +17,18 @@ export function openPool(connectionString: string, size: number): Pool {
   pool.on('error', () => {});
   pool.on('connect', (client) => client.on('error', () => {}));
   return pool;
+}
+
+const ANSWER_MS = 4_000;
+
+/** Whether the database answers in time. A frozen one keeps its connections open and says nothing. */
+export function answers(pool: Pool): Promise<boolean> {
+  // The query's own timeout frees its connection, but starts only once it has one.
+  const probe = { text: 'SELECT 1', query_timeout: CONNECT_TIMEOUT_MS };
+  return Promise.race([
+    pool.query(probe).then(() => true),
+    after(ANSWER_MS, false, { ref: false }),
+  ]);
 }
 
 const names = new Map<string, string>();

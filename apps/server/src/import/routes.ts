@@ -1,6 +1,7 @@
 import { mayWrite } from '@tallmo/domain/roles';
 import type { Problem } from '@tallmo/domain/transfer/wire';
 import { Router, type RequestHandler, type Response } from 'express';
+import { allowImport } from '../accountLimits';
 import { requireUser, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
 import { transaction } from '../db/pool';
@@ -63,6 +64,7 @@ export function importRoutes(context: Context): Router {
       const planId = String(request.params.id).toLowerCase();
       const role = await requireMember(context.pool, planId, userId);
       if (!mayWrite(role, 'stand')) throw refuse('viewer_imports');
+      await allowImport(context.pool, context.settings, planId);
 
       const hungUp = new AbortController();
       response.on('close', () => hungUp.abort());

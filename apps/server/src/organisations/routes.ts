@@ -1,6 +1,7 @@
 import { newOrganisation, newOrganisationMember } from '@tallmo/domain/sharing';
 import { email } from '@tallmo/domain/values';
 import { Router } from 'express';
+import { requireOrganisationRoom } from '../accountLimits';
 import type { User } from '../auth/accounts';
 import { requireUser, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
@@ -30,7 +31,13 @@ export function organisationRoutes(context: Context): Router {
 
   router.post('/organisations', signedIn, jsonBody(), async (request, response) => {
     const { name } = parseRequest(newOrganisation, request.body);
-    response.status(201).json(await queries.createOrganisation(pool, userOf(response), name));
+    const admin = userOf(response);
+    const organisation = await transaction(pool, async (db) => {
+      const made = await queries.createOrganisation(db, admin, name);
+      await requireOrganisationRoom(db, context.settings, admin.id);
+      return made;
+    });
+    response.status(201).json(organisation);
   });
 
   router.get('/organisations/:id/members', signedIn, async (request, response) => {

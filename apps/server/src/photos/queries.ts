@@ -1,11 +1,13 @@
 import type { PhotoRef, PhotoSize } from '@tallmo/domain/notes/photos';
+import { requirePhotoRoom } from '../accountLimits';
 import type { Queryable } from '../db/pool';
 import { refuse } from '../http/errors';
 import { requireMember } from '../plans/access';
+import type { Settings } from '../settings';
 import type { Upload } from './upload';
 
 /** Call it in a transaction: the claim's row lock orders it against the deletion of its note. */
-export async function storePhoto(db: Queryable, upload: Upload): Promise<void> {
+export async function storePhoto(db: Queryable, limits: Settings, upload: Upload): Promise<void> {
   const { key, userId, planId, sha256 } = upload;
   if (planId) await requireMember(db, planId, userId);
 
@@ -35,6 +37,7 @@ export async function storePhoto(db: Queryable, upload: Upload): Promise<void> {
      VALUES ($1, $2, $3, $4, $5)`,
     [key, sha256, upload.mediaType, upload.image, upload.thumbnail],
   );
+  await requirePhotoRoom(db, limits, userId, key);
 }
 
 const COLUMNS: Record<PhotoSize, string> = {

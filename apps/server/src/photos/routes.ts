@@ -13,13 +13,13 @@ import { awaitedPhotos, readPhoto, storePhoto } from './queries';
 import { photoForm, readUpload } from './upload';
 
 export function photoRoutes(context: Context): Router {
-  const { pool } = context;
+  const { pool, settings } = context;
   const router = Router();
   router.use('/photos', requireUser(context));
 
   router.post('/photos', photoForm, async (request, response) => {
     const upload = await readUpload(request, userOf(response).id);
-    await transaction(pool, (db) => storePhoto(db, upload));
+    await transaction(pool, (db) => storePhoto(db, settings, upload));
     response.json({ key: upload.key });
   });
 

@@ -3,13 +3,14 @@ import { EPOCH_HEADER } from '@tallmo/domain/sync/wire';
 import { id } from '@tallmo/domain/values';
 import { Router, type Request, type Response } from 'express';
 import { z } from 'zod';
+import { pushAllowance } from '../accountLimits';
 import { requireUser, senderOf, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
 import { parseRequest, refuse } from '../http/errors';
 import { jsonBody } from '../http/jsonBody';
 import { requireMember } from '../plans/access';
 import { answerInEpoch } from './epoch';
-import { readAccountPage } from './pull/accountFeed';
+import { accountFeed } from './pull/accountFeed';
 import { pageBytes, waitForPage } from './pull/page';
 import { planFeed } from './pull/planFeed';
 import { pushChanges } from './push/push';
@@ -28,6 +29,7 @@ const pullQuery = z.object({
   limit: atMost(LIMITS.pullRecords, 1, 'limit must be 1 or more.').default(LIMITS.pullRecords),
   geometry: z.literal('packed', 'geometry can only be "packed".').optional(),
   stands: z.literal('text', 'stands can only be "text".').optional(),
+  list: z.literal('changes', 'list can only be "changes".').optional(),
 });
 
 const historyQuery = z.object({
@@ -44,6 +46,7 @@ function pullIn(request: Request, response: Response) {
     limit,
     geometry,
     stands,
+    list,
     wait,
   } = parseRequest(pullQuery, request.query);
   const form = {
@@ -51,8 +54,12 @@ function pullIn(request: Request, response: Response) {
     packed: geometry === 'packed',
     asText: stands === 'text',
   };
-  const ofAccount = { userId: userOf(response).id, since, seenEpoch: request.get(EPOCH_HEADER) };
-  return { wait, ofAccount, ofPlan: planId ? { ...ofAccount, ...form, planId } : undefined };
+  const reader = { userId: userOf(response).id, since, seenEpoch: request.get(EPOCH_HEADER) };
+  return {
+    wait,
+    ofAccount: { ...reader, changesOnly: list === 'changes' },
+    ofPlan: planId ? { ...reader, ...form, planId } : undefined,
+  };
 }
 
 export function syncRoutes(context: Context): Router {
@@ -62,6 +69,8 @@ export function syncRoutes(context: Context): Router {
     refuse('push_too_large', { mb: LIMITS.pushBytes / 1e6 }),
   );
   const readPlan = planFeed(context.pool);
+  const readList = accountFeed(context.pool);
+  const countPush = pushAllowance(context.settings);
   const router = Router();
 
   router.post('/sync/push', signedIn, pushBody, async (request, response) => {
@@ -71,6 +80,7 @@ export function syncRoutes(context: Context): Router {
       throw refuse('push_too_long', { most: LIMITS.pushChanges });
     }
     const { ofAccount, ofPlan: pull } = pullIn(request, response);
+    await countPush(ofAccount.userId, sent);
     const push = { ...senderOf(response), sent, seenEpoch: ofAccount.seenEpoch, pull };
     const { epoch, reply, news } = await pushChanges(context, push);
     const json = JSON.stringify(reply);
@@ -80,9 +90,10 @@ export function syncRoutes(context: Context): Router {
 
   router.get('/sync/pull', signedIn, async (request, response) => {
     const { wait, ofAccount, ofPlan } = pullIn(request, response);
-    const read = () => (ofPlan ? readPlan(ofPlan) : readAccountPage(context.pool, ofAccount));
-    const feed = ofPlan?.planId ?? ofAccount.userId;
-    const page = await waitForPage(context.signals, { feed, seconds: wait, response }, read);
+    const read = () => (ofPlan ? readPlan(ofPlan) : readList(ofAccount));
+    // A plan's poll also hears of its account, which may just have lost the plan.
+    const feeds = [ofAccount.userId, ...(ofPlan ? [ofPlan.planId] : [])];
+    const page = await waitForPage(context.signals, { feeds, seconds: wait, response }, read);
     const gzipped = request.acceptsEncodings('gzip') && (await page.gzipped);
     if (gzipped) response.set('Content-Encoding', 'gzip');
     response.set(EPOCH_HEADER, page.epoch).type('json');

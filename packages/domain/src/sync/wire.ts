@@ -113,6 +113,8 @@ export interface PullReply {
   cursor: string;
   more: boolean;
   changes: FeedEntry[];
+  /** Of an account's list: it holds only the plans that have changed. */
+  partial?: true;
   /** Everyone whom this page names. A plan's first page also has all of its members. */
   members?: Member[];
 }

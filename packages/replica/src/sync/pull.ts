@@ -39,10 +39,11 @@ export class Puller {
     const { store } = this;
     const since = store.marks.get('listCursor');
     const appliedBefore = this.listsApplied;
-    const answer = await this.ask(toQuery({ since }), options);
+    const answer = await this.ask(toQuery({ since, list: 'changes' }), options);
     const inTime = await this.link.revise(answer, async (tx, revision) => {
-      // The cursor is a hash, which can return to an old value, so it can't tell a late answer.
       if (this.listsApplied !== appliedBefore) return false;
+      // The cursor has been dropped meanwhile, by something that needs the whole list.
+      if (since && !store.marks.get('listCursor')) return false;
       if (answer.reply.cursor === since) return true;
       await applyList(store, tx, revision, answer.reply);
       tx.afterCommit(() => (this.listsApplied += 1));

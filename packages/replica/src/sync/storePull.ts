@@ -55,7 +55,7 @@ function letGo(revision: Revision, planId: string): void {
   }
 }
 
-/** Takes in the account's whole list of plans. */
+/** Takes in the account's list of plans, or the changes to it. */
 export async function applyList(
   store: Store,
   tx: Transaction,
@@ -67,7 +67,7 @@ export async function applyList(
   const gone = new Set(list.changes.filter(({ deleted }) => deleted).map(({ id }) => id));
   for (const planId of new Set([...planCopies.keys(), ...downloads.all.keys()])) {
     const copy = planCopies.get(planId);
-    if (!listed.has(planId)) {
+    if (!list.partial && !listed.has(planId)) {
       const stays = downloads.get(planId)?.unconfirmed
         ? await awaitLostPlan(store, tx, revision, planId)
         : !copy || (copy.version > 0 && !marks.get('formerUserId'));

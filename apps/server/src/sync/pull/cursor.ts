@@ -15,7 +15,7 @@ export interface Position {
   reached: number;
 }
 
-const tagOf = (planIdOrEpoch: string) => planIdOrEpoch.slice(-8);
+const tagOf = (idOrEpoch: string) => idOrEpoch.slice(-8);
 
 /** It names its plan, so that it can't skip another's changes. With no position, it is caught up. */
 export function writeCursor({ planId, epoch, counter }: Head, position?: Position) {
@@ -45,4 +45,21 @@ export function seenThrough(head: Head, cursor: string): number {
   // One that names no epoch is of the request's, which has been checked.
   const isOfThisEpoch = !position?.epoch || position.epoch === tagOf(head.epoch);
   return position && isOfThisEpoch ? position.start : 0;
+}
+
+/** The cursor of an account's list. `snapshot` is the text of a `pg_snapshot`. */
+export const listCursor = (userId: string, epoch: string, snapshot: string) =>
+  `${tagOf(userId)}.${tagOf(epoch)}.${snapshot.split(/\D/).filter(Boolean).join('-')}`;
+
+const LIST_CURSOR = /^\w{8}\.\w{8}\.(\d{1,15}(?:-\d{1,15})+)$/;
+
+/** Only what PostgreSQL accepts, since one bad cursor would fail the query that many polls share. */
+export function snapshotIn(cursor = ''): string | undefined {
+  const ids = LIST_CURSOR.exec(cursor)?.[1]?.split('-').map(Number) ?? [];
+  const [oldest = 0, next = 0, ...unfinished] = ids;
+  const isSound =
+    [oldest, next].every((id) => id % 2 ** 32 > 0) &&
+    oldest <= next &&
+    unfinished.every((id, place) => id >= (unfinished[place - 1] ?? oldest) && id < next);
+  return isSound ? `${oldest}:${next}:${unfinished.join()}` : undefined;
 }

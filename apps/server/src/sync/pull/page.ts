@@ -37,7 +37,7 @@ export const IN_ONE_SNAPSHOT = 'BEGIN ISOLATION LEVEL REPEATABLE READ READ ONLY'
 /** Reads until a page has entries or the time is up. Between reads it holds no connection. */
 export async function waitForPage(
   signals: ChangeSignals,
-  { feed, seconds, response }: { feed: string; seconds: number; response: ServerResponse },
+  { feeds, seconds, response }: { feeds: string[]; seconds: number; response: ServerResponse },
   read: () => Promise<Page>,
 ): Promise<Page> {
   if (seconds === 0) return read();
@@ -47,7 +47,7 @@ export async function waitForPage(
     timeIsUp = true;
     wake();
   }, seconds * 1_000);
-  const unwatch = signals.watch(feed, () => wake());
+  const watches = feeds.map((feed) => signals.watch(feed, () => wake()));
   response.once('close', () => wake());
   try {
     for (;;) {
@@ -60,6 +60,6 @@ export async function waitForPage(
     }
   } finally {
     clearTimeout(timer);
-    unwatch();
+    for (const unwatch of watches) unwatch();
   }
 }

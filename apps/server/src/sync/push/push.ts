@@ -3,6 +3,7 @@ import { groupBy } from '@tallmo/domain/lists';
 import { kindOf } from '@tallmo/domain/records/kinds';
 import type { Authorship, PushReply } from '@tallmo/domain/sync/wire';
 import pg from 'pg';
+import { forgetOldRejections, requirePlanRoom } from '../../accountLimits';
 import type { Context } from '../../context';
 import { transaction, type Queryable } from '../../db/pool';
 import { HttpError, refuse } from '../../http/errors';
@@ -25,6 +26,15 @@ function requireSendable({ conflicts }: Batch): void {
     bytes += JSON.stringify(result).length;
     if (bytes > LIMITS.pushBytes)
       throw refuse('conflicts_too_large', { mb: LIMITS.pushBytes / 1e6 });
+  }
+}
+
+async function keepWithinLimits(db: Queryable, { settings }: Context, batch: Batch) {
+  if (changedRecords(batch).some(({ entity, isNew }) => entity === 'plan' && isNew)) {
+    await requirePlanRoom(db, settings, batch.userId);
+  }
+  if (batch.log.some(({ status }) => status === 'rejected')) {
+    await forgetOldRejections(db, settings, batch.userId);
   }
 }
 
@@ -119,6 +129,7 @@ export async function pushChanges(
       const results = actions.flatMap((action) => answerAction(batch, action));
       requireSendable(batch);
       const feeds = await commitBatch(db, batch);
+      await keepWithinLimits(db, context, batch);
       await tellWhoSetWhat(db, batch);
       await listUnseenWork(db, batch, epoch);
       return { epoch, batch, results, feeds };
