@@ -128,7 +128,7 @@ test('a viewer exports the plan offline, and a part of it for a contractor', asy
   const report = await openReport(page, 'Stand register');
   await expect(report).toContainText('1 of 29 stands');
   await expect(report.getByRole('img', { name: 'The numbered stands' })).toContainText('100 m');
-  await expect(report.getByText('Key habitat', { exact: true })).toBeAttached();
+  await expect(report.getByText('Stand with an authority overlap')).toBeAttached();
   await closeSheet(page);
   expect((await read(await exportPlan(page, 'shapefile'))).stands).toMatchObject([
     { number: '12' },
