@@ -11,6 +11,19 @@ const POSITION_REASON =
 const TRACK_REASON =
   'Tallmo goes on recording a track that you have started while the phone is in your pocket.';
 
+const SWEDISH_TRACK_REASON =
+  'Tallmo fortsätter spela in ett spår som du har startat, även när telefonen ligger i fickan.';
+
+/** Android words its own questions. */
+const SWEDISH_REASONS = {
+  NSLocationWhenInUseUsageDescription:
+    'Tallmo visar var du är i planen och registrerar de spår och provytor som du startar.',
+  NSLocationAlwaysAndWhenInUseUsageDescription: SWEDISH_TRACK_REASON,
+  NSLocationAlwaysUsageDescription: SWEDISH_TRACK_REASON,
+  NSCameraUsageDescription: 'Tallmo använder kameran när du tar ett foto till en anteckning.',
+  NSPhotoLibraryUsageDescription: 'Tallmo läser de foton som du väljer till en anteckning.',
+};
+
 const config: ExpoConfig = {
   name: 'Tallmo',
   slug: 'tallmo',
@@ -42,7 +55,9 @@ const config: ExpoConfig = {
     blockedPermissions: ['android.permission.SYSTEM_ALERT_WINDOW', 'android.permission.VIBRATE'],
   },
   web: { output: 'single', favicon: './assets/favicon.png' },
+  locales: { sv: { ios: SWEDISH_REASONS } },
   plugins: [
+    ['expo-localization', { supportedLocales: ['en', 'sv'] }],
     [
       'expo-splash-screen',
       {

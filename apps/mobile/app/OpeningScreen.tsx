@@ -1,6 +1,7 @@
 import { faScrewdriverWrench } from '@fortawesome/free-solid-svg-icons/faScrewdriverWrench';
 import { faWindowRestore } from '@fortawesome/free-solid-svg-icons/faWindowRestore';
 import { useValue } from '@legendapp/state/react';
+import { t } from '@tallmo/domain/language';
 import { Button } from '@/components/kit/Button';
 import { EmptyState, ErrorState, LoadingState } from '@/components/kit/ScreenStates';
 import { confirm } from '@/components/kit/dialog';
@@ -12,10 +13,12 @@ import { obstacle$, reopen, repair, signOut } from './scopes';
 
 async function repairAndTell() {
   const isWhole = await repair();
-  if (isWhole) return obstacle$.peek() || toast('Repaired. Your unsent work is kept.');
+  if (isWhole) return obstacle$.peek() || toast(t('Repaired. Your unsent work is kept.'));
   await confirm({
-    title: 'Some unsent work could not be read',
-    message: 'The rest of it is kept. Check your latest changes, and enter again what is missing.',
+    title: t('Some unsent work could not be read'),
+    message: t(
+      'The rest of it is kept. Check your latest changes, and enter again what is missing.',
+    ),
     confirmLabel: 'OK',
     cancelLabel: null,
   });
@@ -27,25 +30,27 @@ export function OpeningScreen() {
   const leave = useAction(signOut);
   const mend = useAction(repairAndTell);
 
-  if (!obstacle) return <LoadingState title="Opening Tallmo" />;
+  if (!obstacle) return <LoadingState title={t('Opening Tallmo')} />;
   if (obstacle === 'damaged') {
     return (
       <EmptyState
         icon={faScrewdriverWrench}
         tone="warning"
-        title="The data on this device is damaged"
-        message="What the server has is safe. A repair keeps all unsent work that can be read. Your plans then download again, which needs coverage."
+        title={t('The data on this device is damaged')}
+        message={t(
+          'What the server has is safe. A repair keeps all unsent work that can be read. Your plans then download again, which needs coverage.',
+        )}
       >
-        <Button label="Repair" busy={mend.busy} onPress={mend.run} />
+        <Button label={t('Repair')} busy={mend.busy} onPress={mend.run} />
         <Button
           kind="secondary"
-          label="Try to open it as it is"
+          label={t('Try to open it as it is')}
           disabled={mend.busy}
           onPress={reopen}
         />
         <Button
           kind="plain"
-          label="Sign out"
+          label={t('Sign out')}
           disabled={mend.busy}
           busy={leave.busy}
           onPress={leave.run}
@@ -57,20 +62,24 @@ export function OpeningScreen() {
     return (
       <EmptyState
         icon={faWindowRestore}
-        title="Tallmo is open in another tab"
-        message="Only one tab at a time can use your plans. What you have typed in the other is kept."
+        title={t('Tallmo is open in another tab')}
+        message={t(
+          'Only one tab at a time can use your plans. What you have typed in the other is kept.',
+        )}
       >
-        <Button label="Use here" onPress={obstacle.takeOver} />
+        <Button label={t('Use here')} onPress={obstacle.takeOver} />
       </EmptyState>
     );
   }
   return (
     <ErrorState
-      title="Your plans could not be opened"
-      message="Nothing has been deleted. Check that this device has free space and lets Tallmo store data."
+      title={t('Your plans could not be opened')}
+      message={t(
+        'Nothing has been deleted. Check that this device has free space and lets Tallmo store data.',
+      )}
       onRetry={reopen}
     >
-      <Button kind="secondary" label="Sign out" busy={leave.busy} onPress={leave.run} />
+      <Button kind="secondary" label={t('Sign out')} busy={leave.busy} onPress={leave.run} />
       <Text variant="value" tone="muted" centered selectable>
         {errorMessage(obstacle.fault)}
       </Text>

@@ -1,5 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import { useNavigationState } from '@react-navigation/native';
+import { t } from '@tallmo/domain/language';
 import { useEffect, useState } from 'react';
 import { showPlans, type ScreenProps } from '@/components/kit/navigation';
 import { Page } from '@/components/kit/Page';
@@ -41,22 +42,22 @@ function OpenPlan({ planId, leaving }: { planId: string; leaving: boolean }) {
     if (!lost || leaving) return;
     // As the first screen, this effect runs before the navigator listens.
     queueMicrotask(showPlans);
-    if (removed) toast('This plan was deleted, or is no longer shared with you.', 'info');
+    if (removed) toast(t('This plan was deleted, or is no longer shared with you.'), 'info');
   }, [lost, removed, leaving]);
 
   if (lost) return null;
   if (opened) return <PlanTabs />;
-  if (!plan) return <LoadingState title="Looking for the plan" />;
+  if (!plan) return <LoadingState title={t('Looking for the plan')} />;
   return (
     <Page title={plan.name} onBack={showPlans}>
       {failure ? (
         <ErrorState
-          title="This plan could not be opened"
+          title={t('This plan could not be opened')}
           message={failure}
           onRetry={() => setFailure(undefined)}
         />
       ) : plan.records === 'here' ? (
-        <LoadingState title="Opening the plan" />
+        <LoadingState title={t('Opening the plan')} />
       ) : (
         <PlanDownload plan={plan} />
       )}

@@ -4,9 +4,8 @@ import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import { faNoteSticky } from '@fortawesome/free-solid-svg-icons/faNoteSticky';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
-import { t } from '@tallmo/domain/language';
 import type { ReactNode } from 'react';
-import { useTabShown, type Tab } from '@/components/kit/navigation';
+import { TAB_LABELS, useTabShown, type Tab } from '@/components/kit/navigation';
 import { Scene } from '@/components/kit/Scrim';
 import { TabBar } from '@/components/kit/TabBar';
 import { Register } from '@/components/register/Register';
@@ -28,15 +27,15 @@ const ICONS = {
 export function PlanTabs() {
   return (
     <Tabs.Navigator
-      screenOptions={{ headerShown: false }}
+      screenOptions={({ route }) => ({ headerShown: false, title: TAB_LABELS[route.name] })}
       screenLayout={({ children }) => <TabScene>{children}</TabScene>}
       tabBar={(props) => <TabBar {...props} icons={ICONS} />}
     >
-      <Tabs.Screen name="Map" options={{ title: t('Map') }} component={Planner} />
-      <Tabs.Screen name="Stands" options={{ title: t('Stands') }} component={Register} />
-      <Tabs.Screen name="Notes" options={{ title: t('Notes') }} component={NotesTab} />
-      <Tabs.Screen name="Reports" options={{ title: t('Reports') }} component={ReportsTab} />
-      <Tabs.Screen name="Settings" options={{ title: t('Settings') }} component={SettingsTab} />
+      <Tabs.Screen name="Map" component={Planner} />
+      <Tabs.Screen name="Stands" component={Register} />
+      <Tabs.Screen name="Notes" component={NotesTab} />
+      <Tabs.Screen name="Reports" component={ReportsTab} />
+      <Tabs.Screen name="Settings" component={SettingsTab} />
     </Tabs.Navigator>
   );
 }

@@ -1,10 +1,12 @@
 import { observe } from '@legendapp/state';
+import { language, t } from '@tallmo/domain/language';
 import { questions$ } from '@/components/kit/dialog';
 import {
   navigationRef,
   routesOf,
   showPlans,
   showTab,
+  TAB_LABELS,
   type Routes,
 } from '@/components/kit/navigation';
 import { destinationAt, pathOf, queryIn, searchOf, type Destination } from '@/helpers/address';
@@ -49,7 +51,11 @@ function titleOf(to: Destination): string {
   if (to.page !== 'Plan') return 'Tallmo';
   const plan = plans$.peek().find(({ id }) => id === to.planId);
   const stand = planScope$.peek()?.view.get('stand', to.standId ?? '');
-  return [stand ? `Stand ${standName(stand)}` : to.tab, plan?.name, 'Tallmo']
+  return [
+    stand ? t('Stand {{stand}}', { stand: standName(stand) }) : TAB_LABELS[to.tab],
+    plan?.name,
+    'Tallmo',
+  ]
     .filter(Boolean)
     .join(' · ');
 }
@@ -82,6 +88,8 @@ const isStep = (from: Destination, to: Destination) =>
  * view in the earlier address.
  */
 export function followAddressBar(): () => void {
+  // A screen reader chooses its voice by this.
+  document.documentElement.lang = language();
   let queriedPlan: unknown;
   let hasSettled = false;
   let timer: ReturnType<typeof setTimeout>;

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { coalesce } from '@tallmo/replica';
 import { openDB, type DBSchema, type IDBPDatabase } from 'idb';
 import type { FileStore } from './files';
@@ -57,7 +58,7 @@ export const files: FileStore = {
 
   async formPart(path, type) {
     const bytes = await files.read(path);
-    if (!bytes) throw new Error('The file is no longer on this device.');
+    if (!bytes) throw new Error(t('The file is no longer on this device.'));
     return new Blob([bytes], { type });
   },
 

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { ErrorReply } from '@tallmo/domain/sync/wire';
 import axios, { AxiosError, isAxiosError, type AxiosAdapter, type AxiosProgressEvent } from 'axios';
 import { fetch } from 'expo/fetch';
@@ -69,8 +70,8 @@ http.interceptors.response.use(null, async (error: unknown) => {
   throw error;
 });
 
-const NO_CONNECTION = 'No connection to the server. Try again when you have coverage.';
-const UNREACHABLE = "The server can't be reached. Try again later.";
+const NO_CONNECTION = t('No connection to the server. Try again when you have coverage.');
+const UNREACHABLE = t("The server can't be reached. Try again later.");
 
 /** For a file too large to hold in a phone's memory, as `http` would. */
 export async function postForFile(path: string, json: object, signal: AbortSignal) {
@@ -90,7 +91,7 @@ export async function postForFile(path: string, json: object, signal: AbortSigna
 /** What to tell the user about a failure. */
 export function errorMessage(error: unknown): string {
   if (!isAxiosError<Partial<ErrorReply> | null>(error)) {
-    return error instanceof Error ? error.message : 'Something went wrong. Try again.';
+    return error instanceof Error ? error.message : t('Something went wrong. Try again.');
   }
   if (!error.response) return NO_CONNECTION;
   return error.response.data?.error?.message ?? UNREACHABLE;

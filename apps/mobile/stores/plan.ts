@@ -1,5 +1,6 @@
 import { observable } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
+import { t } from '@tallmo/domain/language';
 import type { Entity, RecordRef, Records, StandChild } from '@tallmo/domain/records/kinds';
 import { mayWrite } from '@tallmo/domain/roles';
 import { namerFor, type Namer } from '@tallmo/domain/standOrder';
@@ -68,7 +69,7 @@ export const useMayWrite = (entity: Entity) =>
 /** A record of the open plan. Without an id, a new one. */
 export function recordRef<E extends Entity>(entity: E, id = replica().newId()): RecordRef<E> {
   const planId = planView$.peek()?.planId;
-  if (!planId) throw new Error('This plan is no longer open.');
+  if (!planId) throw new Error(t('This plan is no longer open.'));
   return { planId, entity, id };
 }
 

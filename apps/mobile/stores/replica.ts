@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { Replica } from '@tallmo/replica';
 import { accountScope$ } from './scope';
 
@@ -9,7 +10,7 @@ export const replica$ = {
 
 /** For what exists only while an account is open. */
 export function signedIn<Value>(value: Value | undefined): Value {
-  if (!value) throw new Error('Sign in to continue.');
+  if (!value) throw new Error(t('Sign in to continue.'));
   return value;
 }
 

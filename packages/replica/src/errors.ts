@@ -1,3 +1,5 @@
+import { t } from '@tallmo/domain/language';
+
 /** A failure whose message is fit to show to the user. */
 export class ReplicaError extends Error {
   constructor(
@@ -9,4 +11,4 @@ export class ReplicaError extends Error {
   }
 }
 
-export const STORAGE_FULL = 'The storage is full. Free some space and try again.';
+export const STORAGE_FULL = t('The storage is full. Free some space and try again.');

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { ErrorReply } from '@tallmo/domain/sync/wire';
 import { ReplicaError } from './errors';
 import type { Clock, Transport } from './ports';
@@ -38,7 +39,7 @@ export interface MapPorts {
 /** A source that keeps failing is asked this seldom. */
 export const LONGEST_RETRY_MS = 30 * 60_000;
 
-export const NO_CONNECTION = 'No connection to the server. Try again when you have coverage.';
+export const NO_CONNECTION = t('No connection to the server. Try again when you have coverage.');
 
 export const isUnreachable = (error: unknown) =>
   error instanceof ReplicaError && error.code === 'unreachable';
@@ -67,13 +68,13 @@ export class Requests {
       if (status === 200) return schema.parse(JSON.parse(body));
       message = (JSON.parse(body) as ErrorReply).error.message;
     } catch {
-      message = "The server's answer could not be read. Try again later.";
+      message = t("The server's answer could not be read. Try again later.");
     }
     throw Object.assign(new Error(message), { status });
   }
 
   private async send<Reply>(start: () => Call<Reply>): Promise<Reply> {
-    if (this.stopped) throw new Error('The download was stopped.');
+    if (this.stopped) throw new Error(t('The download was stopped.'));
     const call = start();
     const stopListening = this.stopping.listen(() => call.abort());
     try {

@@ -4,6 +4,7 @@ import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyin
 import { faNoteSticky } from '@fortawesome/free-solid-svg-icons/faNoteSticky';
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { useNavigation } from '@react-navigation/native';
+import { plural, t } from '@tallmo/domain/language';
 import { newestFirst } from '@tallmo/domain/lists';
 import { NOTE_FILTERS, searchNotes, type NoteFilter } from '@tallmo/domain/notes/inbox';
 import type { Note } from '@tallmo/domain/records/note';
@@ -22,7 +23,7 @@ import { InboxTable } from '@/components/notes/InboxTable';
 import { NoteCard } from '@/components/notes/NoteCard';
 import { SyncBanner } from '@/components/sync/SyncBanner';
 import { size, space } from '@/constants/theme';
-import { dotted, formatCount } from '@/helpers/format';
+import { dotted } from '@/helpers/format';
 import { useMayWrite, usePlan, useRecords } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
 
@@ -31,17 +32,22 @@ const EVERYTHING = { search: '', filter: 'all' as NoteFilter };
 const EMPTY = {
   all: {
     icon: faNoteSticky,
-    title: 'No notes yet',
-    message:
+    title: t('No notes yet'),
+    message: t(
       'Note what you see in the forest, with photos and a sketch. Everyone on the plan gets it.',
+    ),
   },
-  review: { icon: faCheck, title: 'Nothing to review', message: 'Every note is in the plan.' },
+  review: {
+    icon: faCheck,
+    title: t('Nothing to review'),
+    message: t('Every note is in the plan.'),
+  },
   planned: {
     icon: faFlag,
-    title: 'No planned actions',
-    message: 'Turn on Planned action in a note, and it shows here.',
+    title: t('No planned actions'),
+    message: t('Turn on Planned action in a note, and it shows here.'),
   },
-  search: { icon: faMagnifyingGlass, title: 'No note matches', message: 'Try other words.' },
+  search: { icon: faMagnifyingGlass, title: t('No note matches'), message: t('Try other words.') },
 };
 
 const filtersFor = (reviews: boolean) =>
@@ -67,25 +73,28 @@ export function NotesTab() {
   );
   const toReview = reviews ? notes.filter(NOTE_FILTERS.review.admits).length : 0;
   const count = dotted(
-    (shown.length < notes.length ? `${grouped(shown.length)} of ` : '') +
-      formatCount(notes.length, 'note'),
-    toReview > 0 && `${grouped(toReview)} to review`,
+    shown.length < notes.length
+      ? plural(notes.length, '{{shown}} of {{count}} note', '{{shown}} of {{count}} notes', {
+          shown: grouped(shown.length),
+        })
+      : plural(notes.length, '{{count}} note', '{{count}} notes'),
+    toReview > 0 && t('{{count}} to review', { count: grouped(toReview) }),
   );
   const scrollKey = `${filter} ${search}`;
   const open = ({ id }: Note) => navigate('Note', { noteId: id });
-  const newNote = { label: 'New note', icon: faPlus, onPress: () => navigate('NoteEditor', {}) };
+  const newNote = { label: t('New note'), icon: faPlus, onPress: () => navigate('NoteEditor', {}) };
 
   const empty = (
     <EmptyState {...EMPTY[notes.length === 0 ? 'all' : search.trim() ? 'search' : filter]}>
       {notes.length > 0 && (
-        <Button kind="secondary" label="Show all notes" onPress={() => setQuery(EVERYTHING)} />
+        <Button kind="secondary" label={t('Show all notes')} onPress={() => setQuery(EVERYTHING)} />
       )}
     </EmptyState>
   );
 
   return (
     <Page
-      title="Notes"
+      title={t('Notes')}
       subtitle={notes.length > 0 ? count : plan?.name}
       scroll={false}
       fullWidth={wide}
@@ -98,14 +107,14 @@ export function NotesTab() {
             <Stack row={wide} wrap={wide} gap="sm">
               <Stack grow={wide} style={styles.search}>
                 <SearchField
-                  label="Search notes"
+                  label={t('Search notes')}
                   value={query.search}
                   onChange={(typed) => setQuery({ ...query, search: typed })}
                   onSubmit={wide ? () => shown[0] && open(shown[0]) : undefined}
                 />
               </Stack>
               <ChoiceChips
-                label="Show"
+                label={t('Show')}
                 options={filtersFor(reviews)}
                 value={query.filter}
                 onChange={(chosen) => setQuery({ ...query, filter: chosen })}

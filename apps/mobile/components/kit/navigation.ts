@@ -8,10 +8,19 @@ import {
   type NavigationState,
 } from '@react-navigation/native';
 import type { StackScreenProps } from '@react-navigation/stack';
+import { t } from '@tallmo/domain/language';
 import { useEffect, useSyncExternalStore, type ComponentType } from 'react';
 import type { TABS } from '@/helpers/address';
 
 export type Tab = (typeof TABS)[number];
+
+export const TAB_LABELS: Record<Tab, string> = {
+  Map: t('Map'),
+  Stands: t('Stands'),
+  Notes: t('Notes'),
+  Reports: t('Reports'),
+  Settings: t('Settings'),
+};
 
 /**
  * Each route's params. A feature adds its sheets by merging into this interface in its routes.ts.

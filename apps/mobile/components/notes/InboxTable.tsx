@@ -1,4 +1,5 @@
 import { UNKNOWN } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { sumOf } from '@tallmo/domain/lists';
 import type { Note } from '@tallmo/domain/records/note';
 import { useState, type ReactNode } from 'react';
@@ -17,16 +18,24 @@ import { NoteTags } from './NoteTags';
 import { useStandUnder } from './PlaceRow';
 
 /** Each column's least width. The first takes what is left over. */
-const WIDTHS = { Note: 220, Stand: 72, Author: 140, Date: 104, Status: 264 };
+const WIDTHS = { note: 204, stand: 88, author: 140, date: 104, status: 264 };
 type Column = keyof typeof WIDTHS;
 
+const HEADS: Record<Column, string> = {
+  note: t('Note'),
+  stand: t('Stand'),
+  author: t('Author'),
+  date: t('Date'),
+  status: t('Status'),
+};
+
 const ALL = Object.keys(WIDTHS) as Column[];
-const LAYOUTS: Column[][] = [ALL, ['Note', 'Status']];
+const LAYOUTS: Column[][] = [ALL, ['note', 'status']];
 
 const widthOf = (columns: Column[]) => sumOf(columns, (column) => WIDTHS[column]);
 
 const columnsFitting = (width: number): Column[] =>
-  LAYOUTS.find((columns) => widthOf(columns) <= width) ?? ['Note'];
+  LAYOUTS.find((columns) => widthOf(columns) <= width) ?? ['note'];
 
 interface Props {
   notes: readonly Note[];
@@ -39,7 +48,7 @@ export function InboxTable({ notes, ...table }: Props) {
   return (
     <Table
       {...table}
-      label="Inbox of notes"
+      label={t('Inbox of notes')}
       items={notes}
       rowHeight={size.thumbnail}
       openId={useOpenNoteId()}
@@ -49,7 +58,7 @@ export function InboxTable({ notes, ...table }: Props) {
       head={columns.map((column) => (
         <Cell key={column} role="columnheader" column={column}>
           <Text variant="caption" tone="muted">
-            {column}
+            {HEADS[column]}
           </Text>
         </Cell>
       ))}
@@ -65,7 +74,7 @@ function NoteCells({ note, columns }: { note: Note; columns: Column[] }) {
   );
   const stand = useStandUnder(note.geometry);
   const contents: Record<Column, ReactNode> = {
-    Note: (
+    note: (
       <Stack row>
         <NotePicture note={note} side={size.button} />
         <Stack grow gap="xxs">
@@ -80,13 +89,13 @@ function NoteCells({ note, columns }: { note: Note; columns: Column[] }) {
         </Stack>
       </Stack>
     ),
-    Stand: value(stand ? standName(stand) : UNKNOWN),
-    Author: value(useNameOf()(note.authorId)),
-    Date: value(formatDate(note.createdAt)),
-    Status: <NoteTags note={note} />,
+    stand: value(stand ? standName(stand) : UNKNOWN),
+    author: value(useNameOf()(note.authorId)),
+    date: value(formatDate(note.createdAt)),
+    status: <NoteTags note={note} />,
   };
   return columns.map((column) => (
-    <Cell key={column} role={column === 'Note' ? 'rowheader' : 'cell'} column={column}>
+    <Cell key={column} role={column === 'note' ? 'rowheader' : 'cell'} column={column}>
       {contents[column]}
     </Cell>
   ));
@@ -100,7 +109,7 @@ interface CellProps {
 
 function Cell({ column, ...props }: CellProps) {
   const width = WIDTHS[column] * useTextScale();
-  const room = { width, flexGrow: Number(column === 'Note') };
+  const room = { width, flexGrow: Number(column === 'note') };
   return <View {...props} style={[styles.cell, room]} />;
 }
 

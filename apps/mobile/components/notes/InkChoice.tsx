@@ -1,4 +1,5 @@
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
+import { t } from '@tallmo/domain/language';
 import { INK_LABELS, type Ink } from '@tallmo/domain/notes/sketch';
 import { Icon } from '@/components/kit/Icon';
 import { optionsOf } from '@/components/kit/Select';
@@ -10,7 +11,7 @@ import { INK_COLORS } from './Sketch';
 export function InkChoice({ ink, onChange }: { ink: Ink; onChange(ink: Ink): void }) {
   const styles = useStyles();
   return (
-    <Stack row grow gap="sm" role="radiogroup" aria-label="Colour">
+    <Stack row grow gap="sm" role="radiogroup" aria-label={t('Colour')}>
       {optionsOf(INK_LABELS).map(({ value, label }) => (
         <Touchable
           key={value}

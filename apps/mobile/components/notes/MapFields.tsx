@@ -2,6 +2,7 @@ import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
 import { faSignature } from '@fortawesome/free-solid-svg-icons/faSignature';
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
+import { t } from '@tallmo/domain/language';
 import { View } from 'react-native';
 import { Card } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';
@@ -22,6 +23,11 @@ interface Props {
   onMapRequest(request: MapRequest): void;
 }
 
+const WORDS = {
+  place: { edit: t('Edit place'), remove: t('Remove place'), question: t('Remove the place?') },
+  sketch: { edit: t('Edit sketch'), remove: t('Remove sketch'), question: t('Remove the sketch?') },
+};
+
 const openSketch = () => navigationRef.navigate('NoteSketch');
 
 /** The parts of a note that come from the map: its place and its sketch. */
@@ -39,15 +45,17 @@ export function MapFields({ form: { draft, change }, disabled, onMapRequest }: P
       },
     });
 
-  function buttons(noun: string, onEdit: () => void, without: Partial<NoteDraft>) {
+  function buttons(part: keyof typeof WORDS, onEdit: () => void, without: Partial<NoteDraft>) {
     async function remove() {
-      const title = `Remove the ${noun}?`;
-      if (await confirm({ title, confirmLabel: 'Remove', destructive: true })) change(without);
+      if (
+        await confirm({ title: WORDS[part].question, confirmLabel: t('Remove'), destructive: true })
+      )
+        change(without);
     }
     return (
       <Stack row gap="xs">
-        <RoundButton icon={faPen} label={`Edit ${noun}`} disabled={disabled} onPress={onEdit} />
-        <RoundButton icon={faXmark} label={`Remove ${noun}`} onPress={remove} />
+        <RoundButton icon={faPen} label={WORDS[part].edit} disabled={disabled} onPress={onEdit} />
+        <RoundButton icon={faXmark} label={WORDS[part].remove} onPress={remove} />
       </Stack>
     );
   }
@@ -59,8 +67,8 @@ export function MapFields({ form: { draft, change }, disabled, onMapRequest }: P
       ) : (
         <Row
           icon={faLocationDot}
-          label="Add a place"
-          detail="A point, line or area on the map"
+          label={t('Add a place')}
+          detail={t('A point, line or area on the map')}
           disabled={disabled}
           onPress={pickPlace}
         />
@@ -72,14 +80,14 @@ export function MapFields({ form: { draft, change }, disabled, onMapRequest }: P
               <Sketch small of={draft} />
             </View>
           }
-          label="Sketch"
+          label={t('Sketch')}
           trailing={buttons('sketch', openSketch, { sketchPath: null, sketchMapKey: null })}
         />
       ) : (
         <Row
           icon={faSignature}
-          label="Add a sketch"
-          detail="Draw freehand over the map"
+          label={t('Add a sketch')}
+          detail={t('Draw freehand over the map')}
           disabled={disabled}
           onPress={frameSketch}
         />

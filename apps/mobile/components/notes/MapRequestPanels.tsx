@@ -1,5 +1,6 @@
 import { faRotateLeft } from '@fortawesome/free-solid-svg-icons/faRotateLeft';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { PLACE_LABELS, placeFigure, shapeFrom } from '@tallmo/domain/notes/place';
 import { useMemo } from 'react';
 import { HereButton } from '@/components/field/HereButton';
@@ -33,13 +34,13 @@ export function PlacePanel({ request }: { request: PlaceRequest }) {
 
   return (
     <ToolPanel
-      title={forStand ? "The stand's boundary" : "The note's place"}
+      title={forStand ? t("The stand's boundary") : t("The note's place")}
       hint={place.ok ? placeFigure(place.value) : place.message}
       onClose={returnFromMap}
     >
       {!forStand && (
         <ChoiceChips
-          label="Kind of place"
+          label={t('Kind of place')}
           options={optionsOf(PLACE_LABELS)}
           value={kind}
           onChange={(chosen) => update({ kind: chosen })}
@@ -49,18 +50,24 @@ export function PlacePanel({ request }: { request: PlaceRequest }) {
       <Stack row gap="sm">
         <RoundButton
           icon={faRotateLeft}
-          label="Undo point"
+          label={t('Undo point')}
           disabled={isBlank}
           onPress={() => update({ points: points.slice(0, -1) })}
         />
         <Button
           small
           kind="secondary"
-          label="Clear"
+          label={t('Clear')}
           disabled={isBlank}
           onPress={() => update({ points: [] })}
         />
-        <Button grow small label="Done" disabled={!place.ok} onPress={finish} />
+        <Button
+          grow
+          small
+          label={t('Done', { context: 'finish' })}
+          disabled={!place.ok}
+          onPress={finish}
+        />
       </Stack>
     </ToolPanel>
   );
@@ -78,11 +85,11 @@ export function SnapshotPanel({ request }: { request: SnapshotRequest }) {
   });
   return (
     <ToolPanel
-      title="Frame the sketch"
-      hint="Move the map until the square holds what you need."
+      title={t('Frame the sketch')}
+      hint={t('Move the map until the square holds what you need.')}
       onClose={returnFromMap}
     >
-      <Button small label="Draw here" busy={take.busy} onPress={take.run} />
+      <Button small label={t('Draw here')} busy={take.busy} onPress={take.run} />
     </ToolPanel>
   );
 }

@@ -3,6 +3,7 @@ import { faComment } from '@fortawesome/free-solid-svg-icons/faComment';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useNavigation } from '@react-navigation/native';
 import type { Shape } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { wordsOf } from '@tallmo/domain/notes/inbox';
 import { isArea } from '@tallmo/domain/notes/place';
 import type { Note } from '@tallmo/domain/records/note';
@@ -34,7 +35,7 @@ export function MoveIntoPlan({ note }: { note: Note }) {
   const { navigate } = useNavigation();
   const noStands = useRecords('stand').length === 0;
   const { id: noteId, geometry: shape } = note;
-  const title = note.importedToPlan ? 'Move into the plan again as' : 'Move into the plan as';
+  const title = note.importedToPlan ? t('Move into the plan again as') : t('Move into the plan as');
   return (
     <Stack role="group" aria-label={title} gap="sm">
       <Text variant="value" tone="muted" centered>
@@ -43,17 +44,17 @@ export function MoveIntoPlan({ note }: { note: Note }) {
       <ActionTiles>
         <ActionTile
           icon={faCalendar}
-          label="Proposed operation"
+          label={t('Proposed operation')}
           disabled={noStands}
           onPress={() => navigate('NoteAsOperation', { noteId })}
         />
         <ActionTile
           icon={faComment}
-          label="Comment"
+          label={t('Comment')}
           disabled={noStands}
           onPress={() => navigate('NoteAsComment', { noteId })}
         />
-        <ActionTile icon={faTree} label="New stand" onPress={() => makeStand(note)} />
+        <ActionTile icon={faTree} label={t('New stand')} onPress={() => makeStand(note)} />
       </ActionTiles>
       {shape && shape.type !== 'Point' && !noStands && <SplitByButton shape={() => shape} />}
     </Stack>

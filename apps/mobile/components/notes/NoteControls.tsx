@@ -1,5 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { MainAction } from '@/components/kit/MainAction';
 import { IdleControls, MapTool, withTap } from '@/components/map/MapTool';
 import { mapRequest$, REQUEST_TOOL, returnFromMap, useMapRequest } from './mapRequest';
@@ -18,7 +19,7 @@ export function NoteControls() {
   return (
     <>
       <IdleControls side="right">
-        <MainAction label="New note" onPress={() => navigate('NoteEditor', {})} />
+        <MainAction label={t('New note')} onPress={() => navigate('NoteEditor', {})} />
       </IdleControls>
       <MapTool name={REQUEST_TOOL} onTap={addPoint} onBack={returnFromMap}>
         {request?.wants === 'place' && <PlacePanel request={request} />}

@@ -2,6 +2,7 @@ import { faDrawPolygon } from '@fortawesome/free-solid-svg-icons/faDrawPolygon';
 import { faLocationDot } from '@fortawesome/free-solid-svg-icons/faLocationDot';
 import { faNoteSticky } from '@fortawesome/free-solid-svg-icons/faNoteSticky';
 import { faRoute } from '@fortawesome/free-solid-svg-icons/faRoute';
+import { t } from '@tallmo/domain/language';
 import { placeKindOf } from '@tallmo/domain/notes/place';
 import type { Note } from '@tallmo/domain/records/note';
 import { View } from 'react-native';
@@ -14,7 +15,7 @@ export const PLACE_ICONS = { point: faLocationDot, line: faRoute, area: faDrawPo
 
 function contentOf(note: Note) {
   const [photoKey] = note.photoKeys;
-  if (photoKey) return <Thumbnail small photoKey={photoKey} label="Photo" />;
+  if (photoKey) return <Thumbnail small photoKey={photoKey} label={t('Photo')} />;
   if (note.sketchPath || note.sketchMapKey) return <Sketch small of={note} />;
   const icon = note.geometry ? PLACE_ICONS[placeKindOf(note.geometry)] : faNoteSticky;
   return <Icon icon={icon} size="lg" tone="accent" />;

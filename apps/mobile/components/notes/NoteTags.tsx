@@ -1,6 +1,7 @@
 import { faCalendar } from '@fortawesome/free-solid-svg-icons/faCalendar';
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import { faFlag } from '@fortawesome/free-solid-svg-icons/faFlag';
+import { t } from '@tallmo/domain/language';
 import { pictureKeysOf } from '@tallmo/domain/notes/photos';
 import type { Note } from '@tallmo/domain/records/note';
 import { Stack } from '@/components/kit/Stack';
@@ -11,15 +12,15 @@ import { useUploadState } from '@/stores/photos/photos';
 import { touches, useHeldUp } from '@/stores/sync';
 
 export const UPLOAD_TAGS = {
-  pending: { ...CHANGE_STATES.queued, label: 'upload pending' },
-  refused: { ...CHANGE_STATES.failed, label: 'upload refused' },
+  pending: { ...CHANGE_STATES.queued, label: t('upload pending') },
+  refused: { ...CHANGE_STATES.failed, label: t('upload refused') },
 };
 
 export function NoteTags({ note }: { note: Note }) {
   const { plannedAction, dueDate, importedToPlan } = note;
   const upload = useUploadState(pictureKeysOf(note));
   const change = useHeldUp().find((action) => touches(action, note.id));
-  const timing = dotted(plannedAction && 'Planned', dueDate && formatDate(dueDate));
+  const timing = dotted(plannedAction && t('Planned'), dueDate && formatDate(dueDate));
   // Photos follow their note, so while they are pending that says it all.
   const sending =
     upload === 'sent' || change?.state === 'failed'
@@ -28,7 +29,7 @@ export function NoteTags({ note }: { note: Note }) {
   if (!importedToPlan && !timing && !sending) return null;
   return (
     <Stack row wrap gap="xs">
-      {importedToPlan && <Tag tone="success" icon={faCheck} label="In plan" />}
+      {importedToPlan && <Tag tone="success" icon={faCheck} label={t('In plan')} />}
       {!!timing && <Tag icon={plannedAction ? faFlag : faCalendar} label={timing} />}
       {sending && <Tag {...sending} />}
     </Stack>

@@ -1,5 +1,6 @@
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { useNavigation } from '@react-navigation/native';
+import { t } from '@tallmo/domain/language';
 import { View } from 'react-native';
 import { Icon } from '@/components/kit/Icon';
 import { useTabShown } from '@/components/kit/navigation';
@@ -21,15 +22,15 @@ export function PhotoGrid({ keys, onRemove }: { keys: string[]; onRemove?(key: s
       {unique.map((key, index) => (
         <View key={key} style={styles.cell}>
           <Touchable
-            aria-label={`Open photo ${index + 1}`}
+            aria-label={t('Open photo {{number}}', { number: index + 1 })}
             onPress={() => navigate('NotePhoto', { keys: unique, index })}
             style={styles.tile}
           >
-            <Thumbnail photoKey={key} label={`Photo ${index + 1}`} />
+            <Thumbnail photoKey={key} label={t('Photo {{number}}', { number: index + 1 })} />
           </Touchable>
           {onRemove && (
             <Touchable
-              aria-label={`Remove photo ${index + 1}`}
+              aria-label={t('Remove photo {{number}}', { number: index + 1 })}
               onPress={() => onRemove(key)}
               style={styles.remove}
             >

@@ -1,5 +1,6 @@
 import { faClock } from '@fortawesome/free-solid-svg-icons/faClock';
 import { faImage } from '@fortawesome/free-solid-svg-icons/faImage';
+import { t } from '@tallmo/domain/language';
 import { Image } from 'expo-image';
 import { View } from 'react-native';
 import { Icon } from '@/components/kit/Icon';
@@ -10,13 +11,13 @@ import type { ShownPhoto } from '@/stores/photos/usePhoto';
 export const ABSENCES = {
   awaited: {
     icon: faClock,
-    title: 'Not uploaded yet',
-    message: 'It appears here when the phone that took it has coverage.',
+    title: t('Not uploaded yet'),
+    message: t('It appears here when the phone that took it has coverage.'),
   },
   unreachable: {
     icon: faImage,
-    title: 'Needs coverage',
-    message: 'Download the plan for offline use to take its photos along.',
+    title: t('Needs coverage'),
+    message: t('Download the plan for offline use to take its photos along.'),
   },
 };
 

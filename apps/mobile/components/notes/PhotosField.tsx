@@ -1,5 +1,6 @@
 import { faCamera } from '@fortawesome/free-solid-svg-icons/faCamera';
 import { faImages } from '@fortawesome/free-solid-svg-icons/faImages';
+import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { Linking } from 'react-native';
 import { Button } from '@/components/kit/Button';
@@ -26,8 +27,8 @@ export function PhotosField({ form, adding }: { form: NoteForm; adding: PhotoAdd
   // The camera keeps no copy of its own, so a slip of the thumb would lose the photo.
   async function remove(key: string) {
     const sure = await confirm({
-      title: 'Remove this photo?',
-      confirmLabel: 'Remove',
+      title: t('Remove this photo?'),
+      confirmLabel: t('Remove'),
       destructive: true,
     });
     if (sure)
@@ -36,27 +37,27 @@ export function PhotosField({ form, adding }: { form: NoteForm; adding: PhotoAdd
 
   const count = (
     <Text variant="value" tone="muted">
-      {keys.length} of {LIMITS.notePhotos}
+      {t('{{count}} of {{most}}', { count: keys.length, most: LIMITS.notePhotos })}
     </Text>
   );
   return (
-    <Card title="Photos" aside={adding.busy ? <Spinner /> : keys.length > 0 && count}>
+    <Card title={t('Photos')} aside={adding.busy ? <Spinner /> : keys.length > 0 && count}>
       <FieldError message={adding.failure} />
       {keys.length > 0 && <PhotoGrid keys={keys} onRemove={remove} />}
       <Stack row gap="sm">
-        <Button {...button} icon={faCamera} label="Camera" onPress={adding.fromCamera} />
-        <Button {...button} icon={faImages} label="Gallery" onPress={adding.fromGallery} />
+        <Button {...button} icon={faCamera} label={t('Camera')} onPress={adding.fromCamera} />
+        <Button {...button} icon={faImages} label={t('Gallery')} onPress={adding.fromGallery} />
       </Stack>
       {adding.cameraDenied && (
         <Notice
           tone="warning"
-          title="Tallmo may not use the camera"
-          detail="Allow it in the settings, or choose photos from the gallery."
+          title={t('Tallmo may not use the camera')}
+          detail={t('Allow it in the settings, or choose photos from the gallery.')}
         >
           <Button
             small
             kind="secondary"
-            label="Open settings"
+            label={t('Open settings')}
             onPress={() => Linking.openSettings()}
           />
         </Notice>

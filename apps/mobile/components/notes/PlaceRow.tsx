@@ -1,5 +1,6 @@
 import { standAt } from '@tallmo/domain/field/wayfinding';
 import type { Shape } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { anchorOf, PLACE_LABELS, placeFigure, placeKindOf } from '@tallmo/domain/notes/place';
 import { useMemo } from 'react';
 import { Row, type RowProps } from '@/components/kit/Row';
@@ -8,12 +9,13 @@ import { PLACE_ICONS } from './NotePicture';
 
 export function PlaceRow({ place, ...row }: { place: Shape } & Partial<RowProps>) {
   const kind = placeKindOf(place);
+  const shape = PLACE_LABELS[kind];
   const stand = useStandUnder(place);
   return (
     <Row
       {...row}
       icon={PLACE_ICONS[kind]}
-      label={PLACE_LABELS[kind] + (stand ? ` in stand ${standName(stand)}` : '')}
+      label={stand ? t('{{shape}} in stand {{stand}}', { shape, stand: standName(stand) }) : shape}
       detail={useMemo(() => placeFigure(place), [place])}
     />
   );

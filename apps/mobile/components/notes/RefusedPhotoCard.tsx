@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { UnsentPhoto } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { useAction } from '@/components/kit/useAction';
@@ -10,18 +11,19 @@ import { UPLOAD_TAGS } from './NoteTags';
 export function RefusedPhotoCard({ photo }: { photo: UnsentPhoto }) {
   const retry = useAction(async () => (await photos()).retry(photo));
   async function discard() {
-    const message = "Only this device has it, and it can't be brought back.";
-    if (await confirmDiscard('Discard this photo?', message)) await (await photos()).discard(photo);
+    const message = t("Only this device has it, and it can't be brought back.");
+    if (await confirmDiscard(t('Discard this photo?'), message))
+      await (await photos()).discard(photo);
   }
   return (
     <UnsentCard
-      words="A photo for a note"
-      detail={usePlanEntry(photo.planId)?.name ?? 'Its plan has left this device.'}
+      words={t('A photo for a note')}
+      detail={usePlanEntry(photo.planId)?.name ?? t('Its plan has left this device.')}
       tag={UPLOAD_TAGS.refused}
       reason={photo.reason}
       onDiscard={discard}
     >
-      <Button small label="Retry" busy={retry.busy} onPress={retry.run} />
+      <Button small label={t('Retry')} busy={retry.busy} onPress={retry.run} />
     </UnsentCard>
   );
 }

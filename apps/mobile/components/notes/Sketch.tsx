@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import {
   pathOf,
   readSketch,
@@ -49,14 +50,15 @@ export const Strokes = memo(function Strokes({
 });
 
 const MAP_ABSENCES = {
-  awaited: 'Its map has yet to be uploaded',
-  unreachable: 'Its map needs coverage',
+  awaited: t('Its map has yet to be uploaded'),
+  unreachable: t('Its map needs coverage'),
 };
 
 function MapUnder({ mapKey, small }: { mapKey: string; small?: boolean }) {
   const photo = usePhoto(mapKey, small ? 'thumbnail' : 'full', useTabShown());
   const styles = useStyles();
-  if (typeof photo === 'object') return <PhotoView photo={photo} label="Map under the sketch" />;
+  if (typeof photo === 'object')
+    return <PhotoView photo={photo} label={t('Map under the sketch')} />;
   if (small || photo === 'loading') return null;
   return (
     <Text variant="caption" tone="muted" centered style={styles.absence}>
@@ -75,7 +77,7 @@ interface Props {
 export function Sketch({ of: { sketchPath, sketchMapKey }, small, children }: Props) {
   const strokes = useMemo(() => readSketch(sketchPath), [sketchPath]);
   return (
-    <View accessible role="img" aria-label="Sketch" style={useStyles().paper}>
+    <View accessible role="img" aria-label={t('Sketch')} style={useStyles().paper}>
       {!!sketchMapKey && <MapUnder mapKey={sketchMapKey} small={small} />}
       <Strokes strokes={strokes} pen={small ? PEN * 3 : PEN} />
       {children}

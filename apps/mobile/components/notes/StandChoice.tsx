@@ -1,5 +1,6 @@
 import { formatArea } from '@tallmo/domain/figures';
 import type { Shape } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { anchorOf, nearestStands } from '@tallmo/domain/notes/place';
 import { sortByNumber } from '@tallmo/domain/standOrder';
 import { useMemo, useState } from 'react';
@@ -33,25 +34,25 @@ export function StandChoice({ place, standId, onChange }: Props) {
   const offered = chosen && !found.includes(chosen) ? [chosen, ...found] : found;
 
   return (
-    <Card rows title={chosen ? 'Stand' : 'Choose a stand'}>
+    <Card rows title={chosen ? t('Stand') : t('Choose a stand')}>
       <RadioRows
-        label="Stand"
+        label={t('Stand')}
         value={standId}
         onChange={onChange}
         options={offered.map((stand) => ({
           value: stand.id,
-          label: `Stand ${standName(stand)}`,
-          detail: dotted(formatArea(stand.areaHa), stand === under && 'the note lies here'),
+          label: t('Stand {{stand}}', { stand: standName(stand) }),
+          detail: dotted(formatArea(stand.areaHa), stand === under && t('the note lies here')),
         }))}
       />
       <CardLine>
         <TextField
-          label="Find another stand"
-          placeholder="Its number"
+          label={t('Find another stand')}
+          placeholder={t('Its number')}
           autoCapitalize="none"
           autoCorrect={false}
           value={typed}
-          error={found.length === 0 ? 'No stand has that number' : null}
+          error={found.length === 0 ? t('No stand has that number') : null}
           onChange={setTyped}
           onSubmitEditing={() => found[0] && onChange(found[0].id)}
         />

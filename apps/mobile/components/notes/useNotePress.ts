@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { standAt } from '@tallmo/domain/field/wayfinding';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { isArea } from '@tallmo/domain/notes/place';
 import type { Feature } from 'geojson';
 import { useCallback } from 'react';
@@ -28,10 +29,10 @@ export function useNotePress() {
         standAt(point, view.list('stand'), (id) => view.boundary(id));
       if (stand) {
         const value = () => navigate('Stand', { standId: stand.id });
-        choices.push({ label: `Stand ${standName(stand)}`, value });
+        choices.push({ label: t('Stand {{stand}}', { stand: standName(stand) }), value });
       }
       if (choices.length < 2) return choices[0]?.value();
-      (await choose({ title: 'Which one?', choices }))?.();
+      (await choose({ title: t('Which one?'), choices }))?.();
     },
     [navigate],
   );

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { useEffect, useEffectEvent, useState } from 'react';
 import { useAction } from '@/components/kit/useAction';
@@ -7,7 +8,9 @@ import { choosePhotos, recoverPhotos, takePhoto } from '@/services/photos/picker
 import { addPhoto } from '@/stores/photos/photos';
 import type { NoteForm } from './noteDraft';
 
-const PHOTO_LIMIT = `A note can have at most ${LIMITS.notePhotos} photos.`;
+const TOO_MANY = t('A note can have at most {{most}} photos. The others were left out.', {
+  most: LIMITS.notePhotos,
+});
 
 export type PhotoAdding = ReturnType<typeof usePhotoAdding>;
 
@@ -18,7 +21,7 @@ export function usePhotoAdding(form: NoteForm | undefined) {
   const room = LIMITS.notePhotos - (form?.draft.photoKeys.length ?? 0);
 
   const keep = useAction(async (uris: string[]) => {
-    setFailure(uris.length > room ? `${PHOTO_LIMIT} The others were left out.` : '');
+    setFailure(uris.length > room ? TOO_MANY : '');
     for (const uri of uris.slice(0, room)) {
       await addPhoto(uri).then(
         (key) => form?.change(({ photoKeys }) => ({ photoKeys: [...photoKeys, key] })),

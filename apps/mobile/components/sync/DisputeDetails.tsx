@@ -22,8 +22,11 @@ const LIST_TITLES = {
 };
 
 const FATES = {
-  theyDeleted: { mine: t('Restored'), theirs: t('Deleted') },
-  iDeleted: { mine: t('Deleted'), theirs: t('Kept') },
+  theyDeleted: {
+    mine: t('Restored', { context: 'outcome' }),
+    theirs: t('Deleted', { context: 'outcome' }),
+  },
+  iDeleted: { mine: t('Deleted', { context: 'outcome' }), theirs: t('Kept') },
 };
 
 function oneSidedRows(dispute: Dispute) {

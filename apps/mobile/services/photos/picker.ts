@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import * as Picker from 'expo-image-picker';
 
 const urisOf = ({ assets }: Picker.ImagePickerResult) => assets?.map(({ uri }) => uri) ?? [];
@@ -17,6 +18,7 @@ export const choosePhotos = async (limit: number): Promise<string[]> =>
 /** What the camera or gallery returned after Android had killed the app behind it. Given once. */
 export async function recoverPhotos(): Promise<string[]> {
   const result = await Picker.getPendingResultAsync();
-  if (result && 'code' in result) throw new Error('The camera closed without a photo. Try again.');
+  if (result && 'code' in result)
+    throw new Error(t('The camera closed without a photo. Try again.'));
   return result ? urisOf(result) : [];
 }

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { AwaitedPhotos } from '@tallmo/domain/notes/photos';
 import type { PhotoPorts } from '@tallmo/replica';
 import { files } from '../files';
@@ -41,7 +42,7 @@ export function photoPorts(storageId: string, token: string): PhotoPorts {
       if (reply.status === 404) return false;
       if (!String(reply.headers['content-type']).startsWith('image/')) {
         throw new Error(
-          'The network answered in place of the server. Sign in to it, and try again.',
+          t('The network answered in place of the server. Sign in to it, and try again.'),
         );
       }
       await files.write(at(path), new Uint8Array(reply.data));

@@ -1,3 +1,5 @@
+import { t } from '@tallmo/domain/language';
+
 export interface Size {
   width: number;
   height: number;
@@ -34,5 +36,5 @@ export function sizeWithin({ width, height }: Size, edge: number): Size {
 }
 
 export function unreadable(): never {
-  throw new Error("That file can't be read as a photo. Choose another.");
+  throw new Error(t("That file can't be read as a photo. Choose another."));
 }

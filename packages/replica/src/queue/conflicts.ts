@@ -1,4 +1,5 @@
 import { boxesMeet, boxOf, type Boundary, type Box } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { groupBy } from '@tallmo/domain/lists';
 import { keyOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
 import type { DeletedStand } from '@tallmo/domain/refusals';
@@ -233,7 +234,7 @@ export async function reshapingOf({
   } catch (error) {
     return { clashes, unfit: (error as Error).message };
   }
-  const unfit = 'Your outlines no longer fit, since the stands have been redrawn.';
+  const unfit = t('Your outlines no longer fit, since the stands have been redrawn.');
   return clashes && reshapes(head) && !head.changes[0]?.first ? { clashes, unfit } : undefined;
 }
 

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { Entity, Fields, RecordRef, Records } from '@tallmo/domain/records/kinds';
 import { ReplicaError } from '../errors';
 import type { Transaction } from '../storage/database';
@@ -146,7 +147,7 @@ export class Form<E extends Entity, Draft = unknown> {
       const form = this.stateIn(revision);
       // A second tap on Save saves nothing twice.
       if (!form && this.saved) return undefined;
-      if (!form) throw new ReplicaError('gone', 'This form has been closed. Open it again.');
+      if (!form) throw new ReplicaError('gone', t('This form has been closed. Open it again.'));
       this.close(tx, revision);
       tx.afterCommit(() => (this.saved = true));
       return queueEdits(this.store, tx, revision, editsOf(form), { ...labelled(label), form });

@@ -12,6 +12,7 @@ import {
 } from '@tallmo/domain/records/kinds';
 import type { Stand } from '@tallmo/domain/records/stand';
 import type { Recipe } from '@tallmo/domain/reshaping/tools';
+import { deletedWords, thisRecord } from '@tallmo/domain/wording/kinds';
 import { ReplicaError } from '../errors';
 import { hasOtherLot } from '../storage/copies';
 import type { Transaction } from '../storage/database';
@@ -164,10 +165,7 @@ export async function draftAction(
     const record = recordOf(ref);
     const before = own?.initial ?? (edit.op === 'restore' ? record : unlessDeleted(record));
     if (!before && edit.op !== 'create') {
-      throw new ReplicaError(
-        'gone',
-        `This ${kindOf(entity).label.toLowerCase()} has been deleted.`,
-      );
+      throw new ReplicaError('gone', deletedWords(thisRecord(entity)));
     }
 
     let { op } = edit;

@@ -1,8 +1,10 @@
 import { withRepairedArea } from '@tallmo/domain/geo/repair';
 import type { PastAction } from '@tallmo/domain/history';
+import { t } from '@tallmo/domain/language';
 import { kindOf, STAND_CHILDREN, type RecordRef } from '@tallmo/domain/records/kinds';
 import { fitUndo } from '@tallmo/domain/reshaping/refit';
 import type { ReworkEdit } from '@tallmo/domain/reshaping/rework';
+import { deletedWords, thisRecord } from '@tallmo/domain/wording/kinds';
 import { ReplicaError } from '../errors';
 import type { Reader } from '../storage/rows';
 import { SHAPE_FIELD } from '../storage/shapes';
@@ -113,11 +115,11 @@ async function invert(store: Store, sql: Reader, { label, at, changes: done }: D
     const shown = unlessDeleted(record);
     const names = namesIn(entity, values);
     if (entity === 'plan' && action !== 'update') {
-      throw refuse('A plan is deleted and restored from the list of plans.');
+      throw refuse(t('A plan is deleted and restored from the list of plans.'));
     } else if (action === 'update') {
       // Of many like edits, those that are left can still be put back.
       if (!shown && isBulk) continue;
-      if (!shown) throw refuse(`This ${kind.label.toLowerCase()} has been deleted.`);
+      if (!shown) throw refuse(deletedWords(thisRecord(entity)));
       edits.push({
         op: 'update',
         ref,
@@ -126,7 +128,7 @@ async function invert(store: Store, sql: Reader, { label, at, changes: done }: D
     } else if (action !== 'delete') {
       if (shown) edits.push({ op: 'delete', ref });
     } else if (kind.conflictRule === 'author') {
-      if (done.length === 1) throw refuse('Notes and comments are deleted for good.');
+      if (done.length === 1) throw refuse(t('Notes and comments are deleted for good.'));
     } else if (record && !shown)
       edits.push({ op: 'restore', ref, fields: {}, standNumber: change.standNumber });
 
@@ -152,7 +154,7 @@ async function invert(store: Store, sql: Reader, { label, at, changes: done }: D
   const standAt = await readOverlaid(outlook, homes);
   const restored = new Set(edits.filter(({ op }) => op === 'restore').map(({ ref }) => ref.id));
   if (homes.some((home) => !unlessDeleted(standAt(home)) && !restored.has(home.id))) {
-    throw refuse('Its stand has been deleted. Restore the stand first.');
+    throw refuse(t('Its stand has been deleted. Restore the stand first.'));
   }
   edits.sort((a, b) => turnOf(a) - turnOf(b));
 
@@ -175,7 +177,7 @@ async function invert(store: Store, sql: Reader, { label, at, changes: done }: D
   return { edits, changedSince };
 }
 
-const NOTHING_TO_UNDO = 'There is nothing left to undo.';
+const NOTHING_TO_UNDO = t('There is nothing left to undo.');
 
 export const previewUndo = (store: Store, target: UndoTarget) =>
   store.db.read(async (sql): Promise<UndoPreview> => {

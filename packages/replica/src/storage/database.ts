@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import pLimit from 'p-limit';
 import { ReplicaError, STORAGE_FULL } from '../errors';
 import type { Sql } from '../ports';
@@ -18,7 +19,7 @@ export function storageFault(error: unknown): unknown {
   if (error instanceof ReplicaError) return error;
   if (FULL.test(String(error))) return new ReplicaError('storageFull', STORAGE_FULL);
   return DAMAGED.test(String(error))
-    ? new ReplicaError('damaged', 'The data on this device is damaged.')
+    ? new ReplicaError('damaged', t('The data on this device is damaged.'))
     : error;
 }
 
@@ -42,7 +43,7 @@ export class Database {
 
   private inTurn<Result>(work: () => Promise<Result>): Promise<Result> {
     return this.turns(async () => {
-      if (this.closed) throw new ReplicaError('closed', 'You have been signed out.');
+      if (this.closed) throw new ReplicaError('closed', t('You have been signed out.'));
       try {
         return await work();
       } catch (error) {

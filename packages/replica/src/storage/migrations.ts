@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { ENTITIES, kindOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
 import { ReplicaError } from '../errors';
 import type { Sql } from '../ports';
@@ -77,7 +78,7 @@ export async function migrate(sql: Sql, upTo = MIGRATIONS.length): Promise<Datab
   const [row] = await sql.all<{ user_version: number }>('PRAGMA user_version', []);
   const stored = row?.user_version ?? 0;
   if (stored > MIGRATIONS.length) {
-    throw new ReplicaError('newerFormat', 'This data is from a newer Tallmo. Update the app.');
+    throw new ReplicaError('newerFormat', t('This data is from a newer Tallmo. Update the app.'));
   }
   // Both take effect only before the first table. With auto_vacuum, a removed plan frees its space.
   if (stored === 0) await sql.exec('PRAGMA page_size = 16384; PRAGMA auto_vacuum = FULL');

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { kindOf, type RecordRef } from '@tallmo/domain/records/kinds';
 import type { DeletedPlan, HistoryEntry, HistoryReply } from '@tallmo/domain/sync/wire';
 import { ReplicaError } from '../errors';
@@ -89,7 +90,7 @@ export class History {
     let entries: HistoryEntry[] = [];
     for (;;) {
       const answer = await askHistory(link, ref.planId, ref, entries.at(-1)?.seq ?? before).catch(
-        orElse('The rest of the history needs a connection.'),
+        orElse(t('The rest of the history needs a connection.')),
       );
       const { more } = answer.reply;
       entries = entries.concat(answer.reply.entries.filter(({ entity }) => kindOf(entity)));
@@ -112,7 +113,7 @@ export async function deletedPlans(link: Link): Promise<DeletedPlan[]> {
   const request = { method: 'GET', path: '/plans/deleted', timeoutMs: TIMEOUT_MS } as const;
   const { reply } = await link
     .ask<{ plans: DeletedPlan[] }>(request, ({ plans }) => Array.isArray(plans))
-    .catch(orElse('Deleted plans are kept on the server, so this needs a connection.'));
+    .catch(orElse(t('Deleted plans are kept on the server, so this needs a connection.')));
   return reply.plans;
 }
 
@@ -123,5 +124,5 @@ export async function restorePlan(link: Link, planId: string): Promise<void> {
       { method: 'POST', path, timeoutMs: TIMEOUT_MS },
       ({ version }) => !!version,
     )
-    .catch(orElse('Restoring a plan needs a connection.'));
+    .catch(orElse(t('Restoring a plan needs a connection.')));
 }

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import {
   findOverlaps,
   UNCHECKED,
@@ -30,7 +31,7 @@ export function watchOverlaps(
 
   async function pause() {
     await letScreenDraw(REST_MS);
-    if (stopped) throw new Error('The plan has been closed.');
+    if (stopped) throw new Error(t('The plan has been closed.'));
   }
 
   const search = coalesce(async () => {

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { wordsOf } from '@tallmo/domain/notes/inbox';
 import type { Note } from '@tallmo/domain/records/note';
 import type { Edit } from '@tallmo/replica';
@@ -37,7 +38,7 @@ function AsOperation({ note }: { note: Note }) {
     <RecordFormSheet
       {...moving(note)}
       entity="operation"
-      title="Propose operation"
+      title={t('Propose operation')}
       form={form}
       read={readOperation}
       beforeSave={async ({ draft }) => {
@@ -70,7 +71,7 @@ function AsComment({ note }: { note: Note }) {
     <RecordFormSheet
       {...moving(note)}
       entity="comment"
-      title="Add comment"
+      title={t('Add comment')}
       form={form}
       read={({ draft }) =>
         readDraft('comment', { standId: asIs(draft.standId), text: asIs(draft.text) })
@@ -81,7 +82,7 @@ function AsComment({ note }: { note: Note }) {
           <Card>
             <TextField
               multiline
-              label="Comment"
+              label={t('Comment')}
               value={draft.text}
               error={errors.text}
               onChange={(text) => change({ text })}

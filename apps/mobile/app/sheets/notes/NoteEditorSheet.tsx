@@ -1,4 +1,5 @@
 import { faFlag } from '@fortawesome/free-solid-svg-icons/faFlag';
+import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { noteKind } from '@tallmo/domain/records/note';
 import { grouped } from '@tallmo/domain/values';
@@ -41,25 +42,26 @@ export function NoteEditorSheet({ route }: ScreenProps<'NoteEditor'>) {
       full
       atEnd={toMap.returned}
       entity="note"
-      title={noteId ? 'Edit note' : 'New note'}
+      title={noteId ? t('Edit note') : t('New note')}
       // On its way to the map, the draft is kept, so there is nothing to ask about.
       form={form && toMap.leaving ? { ...form, dirty: false } : state}
       read={(open) => {
         const { fields, errors } = readNote(open);
         return {
           fields,
-          errors: adding.busy ? { ...errors, photoKeys: 'Still being added' } : errors,
+          errors: adding.busy ? { ...errors, photoKeys: t('Still being added') } : errors,
         };
       }}
     >
       {(open, errors) => {
         const { draft, change } = open;
+        const length = grouped(draft.text.length);
         return (
           <>
             <Card>
               <TextField
                 label={fields.title.label}
-                placeholder="What is it about?"
+                placeholder={t('What is it about?')}
                 value={draft.title}
                 error={open.dirty ? errors.title : null}
                 onChange={(typed) => change({ title: typed })}
@@ -68,8 +70,13 @@ export function NoteEditorSheet({ route }: ScreenProps<'NoteEditor'>) {
                 multiline
                 label={fields.text.label}
                 value={draft.text}
-                hint={`${grouped(draft.text.length)} of ${grouped(LIMITS.textLength)} characters`}
-                error={errors.text && `${errors.text}. It has ${grouped(draft.text.length)}.`}
+                hint={t('{{typed}} of {{most}} characters', {
+                  typed: length,
+                  most: grouped(LIMITS.textLength),
+                })}
+                error={
+                  errors.text && t('{{fault}}. It has {{length}}.', { fault: errors.text, length })
+                }
                 onChange={(text) => change({ text })}
               />
             </Card>
@@ -79,7 +86,7 @@ export function NoteEditorSheet({ route }: ScreenProps<'NoteEditor'>) {
               <SwitchRow
                 icon={faFlag}
                 label={fields.plannedAction.label}
-                detail="Something should be done here"
+                detail={t('Something should be done here')}
                 value={draft.plannedAction}
                 onChange={(plannedAction) => change({ plannedAction })}
               />

@@ -23,7 +23,11 @@ import { replica$ } from '@/stores/replica';
 import { useNameOf } from '@/stores/sync';
 import { sheetOfNote } from './sheetOfNote';
 
-const DELETION = 'It is deleted for everyone who has the plan, with its photos and sketch.';
+const confirmNoteDeletion = () =>
+  confirmDeletion(
+    t('Delete this note?'),
+    t('It is deleted for everyone who has the plan, with its photos and sketch.'),
+  );
 
 function NoteDetail({ note }: { note: Note }) {
   const { navigate, goBack } = useNavigation();
@@ -33,22 +37,19 @@ function NoteDetail({ note }: { note: Note }) {
   const byline = dotted(useNameOf()(note.authorId), formatDateTime(note.createdAt));
 
   const remove = useAction(async () => {
-    if (
-      !(await deleteRecord('note', noteId, () => confirmDeletion(t('Delete this note?'), DELETION)))
-    )
-      return;
+    if (!(await deleteRecord('note', noteId, confirmNoteDeletion))) return;
     goBack();
-    toast('Deleted');
+    toast(t('Deleted'));
   });
   const edit = {
     icon: faPen,
-    label: 'Edit note',
+    label: t('Edit note'),
     onPress: () => navigate('NoteEditor', { noteId }),
   };
 
   return (
     <Sheet
-      title="Note"
+      title={t('Note')}
       action={isOwn ? edit : undefined}
       footer={reviews && <MoveIntoPlan note={note} />}
     >
@@ -66,22 +67,22 @@ function NoteDetail({ note }: { note: Note }) {
       </Card>
       {geometry && (
         <Card rows>
-          <PlaceRow place={geometry} value="Show" onPress={() => showOnMap(boxOf(geometry))} />
+          <PlaceRow place={geometry} value={t('Show')} onPress={() => showOnMap(boxOf(geometry))} />
         </Card>
       )}
       {note.photoKeys.length > 0 && (
-        <Card title="Photos">
+        <Card title={t('Photos')}>
           <PhotoGrid keys={note.photoKeys} />
         </Card>
       )}
       {!!(note.sketchPath || note.sketchMapKey) && (
-        <Card title="Sketch">
+        <Card title={t('Sketch')}>
           <Sketch of={note} />
         </Card>
       )}
       {isOwn && (
         <Card rows>
-          <DeleteRow label="Delete note" onPress={remove.run} />
+          <DeleteRow label={t('Delete note')} onPress={remove.run} />
         </Card>
       )}
     </Sheet>

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { Button } from '@/components/kit/Button';
 import { useTabShown, type ScreenProps } from '@/components/kit/navigation';
 import { Notice } from '@/components/kit/Notice';
@@ -15,7 +16,10 @@ export function PhotoSheet({ route, navigation }: ScreenProps<'NotePhoto'>) {
   const thumbnail = usePhoto(key, 'thumbnail', useTabShown());
   const isPreview = typeof full === 'string' && typeof thumbnail === 'object';
   const shown = isPreview ? thumbnail : full;
-  const title = keys.length > 1 ? `Photo ${index + 1} of ${keys.length}` : 'Photo';
+  const title =
+    keys.length > 1
+      ? t('Photo {{number}} of {{total}}', { number: index + 1, total: keys.length })
+      : t('Photo');
 
   const turn = (step: number) =>
     keys[index + step] && navigation.setParams({ index: index + step });
@@ -34,18 +38,18 @@ export function PhotoSheet({ route, navigation }: ScreenProps<'NotePhoto'>) {
       broad
       scroll={false}
       title={title}
-      subtitle={isPreview && full === 'loading' ? 'Fetching the full size' : undefined}
+      subtitle={isPreview && full === 'loading' ? t('Fetching the full size') : undefined}
       toolbar={
         isPreview &&
         full !== 'loading' && (
-          <Notice title="This is only a preview" detail={ABSENCES[full].message} />
+          <Notice title={t('This is only a preview')} detail={ABSENCES[full].message} />
         )
       }
       footer={
         keys.length > 1 && (
           <Stack row>
-            {turner('Previous', -1)}
-            {turner('Next', 1)}
+            {turner(t('Previous'), -1)}
+            {turner(t('Next'), 1)}
           </Stack>
         )
       }
@@ -55,7 +59,7 @@ export function PhotoSheet({ route, navigation }: ScreenProps<'NotePhoto'>) {
           <PhotoView photo={shown} label={title} fit="contain" />
         </Zoomable>
       ) : shown === 'loading' ? (
-        <LoadingState title="Fetching the photo" />
+        <LoadingState title={t('Fetching the photo')} />
       ) : (
         <EmptyState {...ABSENCES[shown]} />
       )}

@@ -1,5 +1,6 @@
 import { faRotateLeft } from '@fortawesome/free-solid-svg-icons/faRotateLeft';
 import { useValue } from '@legendapp/state/react';
+import { t } from '@tallmo/domain/language';
 import {
   MAX_STROKES,
   readSketch,
@@ -36,14 +37,16 @@ export function SketchSheet({ navigation }: ScreenProps<'NoteSketch'>) {
     const sketchPath = writeSketch(strokes);
     const fits = strokes.length <= MAX_STROKES && checkField('note', 'sketchPath', sketchPath).ok;
     if (fits) form?.change({ sketchPath });
-    else toast('The sketch is full. Undo a stroke to draw another.', 'danger');
+    else toast(t('The sketch is full. Undo a stroke to draw another.'), 'danger');
   }
 
   return (
     <Sheet
       broad
-      title="Sketch"
-      footer={<Button label="Done" onPress={() => navigation.goBack()} />}
+      title={t('Sketch')}
+      footer={
+        <Button label={t('Done', { context: 'finish' })} onPress={() => navigation.goBack()} />
+      }
     >
       {form && (
         <Stack style={[styles.easel, { maxWidth }]}>
@@ -56,7 +59,7 @@ export function SketchSheet({ navigation }: ScreenProps<'NoteSketch'>) {
             <InkChoice ink={ink} onChange={setInk} />
             <RoundButton
               icon={faRotateLeft}
-              label="Undo"
+              label={t('Undo')}
               disabled={!form.draft.sketchPath}
               onPress={() => redraw((strokes) => strokes.slice(0, -1))}
             />

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { Note } from '@tallmo/domain/records/note';
 import type { ComponentType } from 'react';
 import { Sheet } from '@/components/kit/Sheet';
@@ -10,7 +11,7 @@ export const sheetOfNote = (Content: ComponentType<{ note: Note }>) =>
     const note = useRecord('note', route.params.noteId);
     if (note) return <Content key={note.id} note={note} />;
     return (
-      <Sheet title="Note">
+      <Sheet title={t('Note')}>
         <RecordGone entity="note" />
       </Sheet>
     );

@@ -1,6 +1,7 @@
 import { faCloudArrowDown } from '@fortawesome/free-solid-svg-icons/faCloudArrowDown';
 import { faDrawPolygon } from '@fortawesome/free-solid-svg-icons/faDrawPolygon';
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
+import { t } from '@tallmo/domain/language';
 import type { Conflict } from '@tallmo/replica';
 import { useState } from 'react';
 import { Button } from '@/components/kit/Button';
@@ -30,8 +31,8 @@ function Choosing({ reading }: { reading: Conflict }) {
       {versions !== firstVersions && (
         <Notice
           tone="warning"
-          title="Changed again just now"
-          detail="These are the newest values."
+          title={t('Changed again just now')}
+          detail={t('These are the newest values.')}
         />
       )}
       <ConflictDetails conflict={conflict} choices={choices} />
@@ -51,12 +52,12 @@ export function ConflictSheet({ route, navigation }: ScreenProps<'Conflict'>) {
   if (reading?.status === 'ready') return <Choosing key={reading.seq} reading={reading} />;
   if (!failure && (!reading || reading.status === 'settled')) return null;
   return (
-    <Sheet title="Conflict">
+    <Sheet title={t('Conflict')}>
       {reading?.status === 'needsPull' && (
         <EmptyState
           icon={faCloudArrowDown}
-          title="Their version isn't here yet"
-          message="Your change is safe. You can choose as soon as this device has synced."
+          title={t("Their version isn't here yet")}
+          message={t('Your change is safe. You can choose as soon as this device has synced.')}
         >
           <SyncNowButton />
         </EmptyState>
@@ -64,25 +65,25 @@ export function ConflictSheet({ route, navigation }: ScreenProps<'Conflict'>) {
       {reading?.status === 'formOpen' && (
         <EmptyState
           icon={faPen}
-          title="Finish your draft first"
-          message="Save or discard what you have entered, and then choose what to keep."
+          title={t('Finish your draft first')}
+          message={t('Save or discard what you have entered, and then choose what to keep.')}
         >
-          {draft && <Button label="Open the draft" onPress={() => continueDraft(draft)} />}
+          {draft && <Button label={t('Open the draft')} onPress={() => continueDraft(draft)} />}
         </EmptyState>
       )}
       {reading?.status === 'behind' && (
         <EmptyState
           icon={faDrawPolygon}
-          title="An earlier conflict comes first"
-          message="It is about the same ground, and this choice depends on it."
+          title={t('An earlier conflict comes first')}
+          message={t('It is about the same ground, and this choice depends on it.')}
         >
           <Button
-            label="Open it"
+            label={t('Open it')}
             onPress={() => navigation.push('Conflict', { seq: reading.earlierSeq })}
           />
         </EmptyState>
       )}
-      {!!failure && <ErrorState title="The conflict could not be read" message={failure} />}
+      {!!failure && <ErrorState title={t('The conflict could not be read')} message={failure} />}
     </Sheet>
   );
 }
