@@ -1,20 +1,22 @@
 import { z } from 'zod';
+import { t } from './language';
 import { recordOf } from './lists';
+import { rule } from './values';
 
 export const SPECIES = ['pine', 'spruce', 'birch', 'otherBroadleaf', 'otherConifer'] as const;
 export type Species = (typeof SPECIES)[number];
 export type SpeciesMix = Record<Species, number>;
 
 export const SPECIES_LABELS: Record<Species, string> = {
-  pine: 'Pine',
-  spruce: 'Spruce',
-  birch: 'Birch',
-  otherBroadleaf: 'Other broadleaf',
-  otherConifer: 'Other conifer',
+  pine: t('Pine'),
+  spruce: t('Spruce'),
+  birch: t('Birch'),
+  otherBroadleaf: t('Other broadleaf'),
+  otherConifer: t('Other conifer'),
 };
 
-const TOTAL_RULE = 'must total 100 %';
-export const SPECIES_TOTAL_MESSAGE = `Species ${TOTAL_RULE}`;
+const TOTAL_RULE = rule(() => t('must total 100 %'));
+export const SPECIES_TOTAL_MESSAGE = t('Species must total 100 %');
 
 export const mixOf = <Value>(valueOf: (species: Species) => Value) => recordOf(SPECIES, valueOf);
 
@@ -26,7 +28,7 @@ const share = z.int(TOTAL_RULE).min(0, TOTAL_RULE).max(100, TOTAL_RULE).default(
 export const speciesMix = z
   .strictObject(
     mixOf(() => share),
-    `must be shares of ${SPECIES.join(', ')}`,
+    rule(() => t('must be shares of {{species}}', { species: SPECIES.join(', ') })),
   )
   .refine((mix) => mixTotal(mix) === 100, TOTAL_RULE);
 

@@ -1,4 +1,5 @@
 import { formatMix, UNKNOWN } from './figures';
+import { t } from './language';
 import { recordOf } from './lists';
 import { proposalsOf, type Proposal } from './proposals';
 import { OPERATION_LABELS, type OperationType } from './records/operation';
@@ -17,12 +18,12 @@ export const hasNoTrees = ({ species, volumeM3Ha, devClass }: Stocked) =>
 export const mixWords = (stand: Stocked) =>
   stand.species || hasNoTrees(stand) ? formatMix(stand.species ?? null) : UNKNOWN;
 
-export const OTHER_LAND = { otherLand: 'Not forest' };
+export const OTHER_LAND = { otherLand: t('Not forest') };
 
 export const SPECIES_CLASS_LABELS = {
   ...SPECIES_LABELS,
-  bare: 'No trees',
-  none: 'Unknown',
+  bare: t('No trees'),
+  none: t('Unknown'),
   ...OTHER_LAND,
 };
 export type SpeciesClass = keyof typeof SPECIES_CLASS_LABELS;
@@ -33,15 +34,17 @@ export function speciesClassOf(stand: Stand): SpeciesClass {
   return hasNoTrees(stand) ? 'bare' : 'none';
 }
 
+const years = (span: string) => t('{{span}} years', { span });
+
 export const AGE_CLASS_LABELS = {
-  from0: '0–19 years',
-  from20: '20–39 years',
-  from40: '40–59 years',
-  from60: '60–79 years',
-  from80: '80–99 years',
-  from100: '100–119 years',
-  from120: '120+ years',
-  none: 'Unknown',
+  from0: years('0–19'),
+  from20: years('20–39'),
+  from40: years('40–59'),
+  from60: years('60–79'),
+  from80: years('80–99'),
+  from100: years('100–119'),
+  from120: years('120+'),
+  none: t('Unknown'),
 };
 export type AgeClass = keyof typeof AGE_CLASS_LABELS;
 
@@ -55,7 +58,7 @@ export const SITE_CLASS_LABELS = {
   from24: '24–27 m',
   from28: '28–31 m',
   from32: '32+ m',
-  none: 'Unknown',
+  none: t('Unknown'),
 };
 export type SiteClass = keyof typeof SITE_CLASS_LABELS;
 
@@ -71,10 +74,10 @@ export function siteClassOf(siteIndex: string | null): SiteClass {
 
 export const GOAL_CLASS_LABELS = {
   ...recordOf(GOAL_CLASSES, (goal) => `${goal} – ${GOAL_CLASS_MEANINGS[goal]}`),
-  none: 'Unknown',
+  none: t('Unknown'),
 };
 
-export const PROPOSAL_CLASS_LABELS = { ...OPERATION_LABELS, none: 'None proposed' };
+export const PROPOSAL_CLASS_LABELS = { ...OPERATION_LABELS, none: t('None proposed') };
 export type ProposalClass = OperationType | 'none';
 
 /** The kind of a stand's next proposed operation. One with no year comes last. */

@@ -1,4 +1,4 @@
-import { grouped } from './values';
+import { grouped, t } from './language';
 
 interface Numbered {
   number: string;
@@ -51,6 +51,6 @@ const NAMES_LISTED = 60;
 export function listNames(names: readonly string[]): string {
   const listed = names.slice(0, NAMES_LISTED).join(', ');
   return names.length > NAMES_LISTED
-    ? `${listed} and ${grouped(names.length - NAMES_LISTED)} more`
+    ? t('{{listed}} and {{more}} more', { listed, more: grouped(names.length - NAMES_LISTED) })
     : listed;
 }

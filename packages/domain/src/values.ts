@@ -1,42 +1,72 @@
 import { z } from 'zod';
-import { grouped } from './language';
+import { grouped, t } from './language';
+
+/** Worded when it is broken, since the server changes language from one job to the next. */
+export const rule = (error: () => string) => ({ error });
 
 // PostgreSQL stores neither a NUL nor half of a surrogate pair.
 const STORABLE = /^[^\0\ud800-\udfff]*$/u;
 
 export const text = (maxLength: number) =>
   z
-    .string('must be text')
-    .max(maxLength, { error: `can be at most ${grouped(maxLength)} characters`, abort: true })
-    .regex(STORABLE, "has a character that can't be stored");
+    .string(rule(() => t('must be text')))
+    .max(maxLength, {
+      error: () => t('can be at most {{most}} characters', { most: grouped(maxLength) }),
+      abort: true,
+    })
+    .regex(
+      STORABLE,
+      rule(() => t("has a character that can't be stored")),
+    );
 
-export const requiredText = (maxLength: number) => text(maxLength).trim().min(1, 'is required');
+export const requiredText = (maxLength: number) =>
+  text(maxLength)
+    .trim()
+    .min(
+      1,
+      rule(() => t('is required')),
+    );
 
 export function decimal(min: number, max: number) {
-  const error = `must be a number from ${min} to ${max}`;
+  const error = rule(() => t('must be a number from {{min}} to {{max}}', { min, max }));
   return z.number(error).min(min, error).max(max, error);
 }
 
 export function whole(min: number, max: number) {
-  const error = `must be a whole number from ${min} to ${max}`;
+  const error = rule(() => t('must be a whole number from {{min}} to {{max}}', { min, max }));
   return z.int(error).min(min, error).max(max, error);
 }
 
 export const oneOf = <const Values extends readonly string[]>(values: Values) =>
-  z.enum(values, `must be one of ${values.join(', ')}`);
+  z.enum(
+    values,
+    rule(() => t('must be one of {{values}}', { values: values.join(', ') })),
+  );
 
-export const id = z.guid('must be a UUID').toLowerCase();
+export const list = <Item extends z.ZodType>(item: Item) =>
+  z.array(
+    item,
+    rule(() => t('must be a list')),
+  );
 
-export const day = z.iso
-  .date('must be a date')
-  .regex(/^(19|20|21)/, 'must be between the years 1900 and 2199');
+export const id = z.guid(rule(() => t('must be a UUID'))).toLowerCase();
 
-export const instant = z.iso.datetime({ offset: true, error: 'must be a date and time' });
+export const day = z.iso.date(rule(() => t('must be a date'))).regex(
+  /^(19|20|21)/,
+  rule(() => t('must be between the years 1900 and 2199')),
+);
+
+export const instant = z.iso.datetime({ offset: true, error: () => t('must be a date and time') });
 
 export const email = z
-  .string('Enter an e-mail address')
+  .string(rule(() => t('Enter an e-mail address')))
   .trim()
   .toLowerCase()
-  .pipe(z.email('Enter a valid e-mail address').max(254, 'That e-mail address is too long'));
+  .pipe(
+    z.email(rule(() => t('Enter a valid e-mail address'))).max(
+      254,
+      rule(() => t('That e-mail address is too long')),
+    ),
+  );
 
 export { grouped };

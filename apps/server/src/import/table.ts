@@ -1,4 +1,4 @@
-import { TOO_MANY_POINTS } from '@tallmo/domain/geo/schemas';
+import { pointLimitRule } from '@tallmo/domain/geo/schemas';
 import { LIMITS } from '@tallmo/domain/limits';
 import { grouped } from '@tallmo/domain/values';
 import { Refusal } from './problems';
@@ -60,4 +60,4 @@ export function limitColumns(file: string, count: number) {
 }
 
 export const tooManyPoints = (file: string, line: number) =>
-  new Refusal(`${file}, row ${line}: a boundary ${TOO_MANY_POINTS}.`);
+  new Refusal(`${file}, row ${line}: a boundary ${pointLimitRule()}.`);

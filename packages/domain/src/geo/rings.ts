@@ -1,4 +1,5 @@
 import type { Polygon, Position } from 'geojson';
+import { t } from '../language';
 import { lengthM, ringAreaHa } from './geodesy';
 import type { LonLat } from './geometry';
 import { cut, sameSpot, signedArea, spotAt, toLonLat, toSpots, type Ring, type Spot } from './grid';
@@ -9,7 +10,7 @@ export type Enclosure =
   | { ok: true; polygon: Polygon; areaHa: number; repaired: boolean }
   | { ok: false; message: string; crossing?: LonLat };
 
-export const TOO_FEW_POINTS = 'An area needs at least 3 points.';
+export const TOO_FEW_POINTS = t('An area needs at least 3 points.');
 
 /** The area inside points that someone has placed, exactly as they stand, or why there is none. */
 export function enclose(points: readonly Position[]): Enclosure {

@@ -1,6 +1,7 @@
 import { z } from 'zod';
+import { grouped, t } from '../language';
 import { LIMITS } from '../limits';
-import { grouped } from '../values';
+import { rule } from '../values';
 import { pointsOf, roundDegrees, type Boundary, type LonLat, type Shape } from './geometry';
 import { areaFault, boundaryFault } from './validity';
 
@@ -13,20 +14,20 @@ const isPosition = (value: unknown): value is LonLat =>
 
 const rounded = (point: LonLat): LonLat => [roundDegrees(point[0]), roundDegrees(point[1])];
 
-const IN_DEGREES = 'must have longitudes and latitudes in degrees';
+const IN_DEGREES = rule(() => t('must have longitudes and latitudes in degrees'));
 
 // One check a line, not one schema a point: an import holds millions of points.
-const line = (minPoints: number, tooShort: string) =>
+const line = (minPoints: number, tooShort: () => string) =>
   z
     .custom<LonLat[]>((value) => Array.isArray(value) && value.every(isPosition), IN_DEGREES)
     .refine((points) => points.length >= minPoints, { error: tooShort, abort: true })
     .transform((points) => points.map(rounded));
 
-const ring = line(4, 'needs at least three corners').refine(
+const ring = line(4, () => t('needs at least three corners')).refine(
   (points) => points[0]?.[0] === points.at(-1)?.[0] && points[0]?.[1] === points.at(-1)?.[1],
-  'must end where it starts',
+  rule(() => t('must end where it starts')),
 );
-const NEEDS_OUTLINE = 'needs an outline';
+const NEEDS_OUTLINE = rule(() => t('needs an outline'));
 const rings = z.array(ring, NEEDS_OUTLINE).min(1, NEEDS_OUTLINE);
 
 const point = z.object({
@@ -35,7 +36,7 @@ const point = z.object({
 });
 const lineString = z.object({
   type: z.literal('LineString'),
-  coordinates: line(2, 'needs at least two points'),
+  coordinates: line(2, () => t('needs at least two points')),
 });
 const polygon = z.object({ type: z.literal('Polygon'), coordinates: rings });
 const multiPolygon = z.object({
@@ -43,28 +44,33 @@ const multiPolygon = z.object({
   coordinates: z.array(rings, NEEDS_OUTLINE).min(1, NEEDS_OUTLINE),
 });
 
-export const TOO_MANY_POINTS = `can have at most ${grouped(LIMITS.geometryPoints)} points`;
+export const pointLimitRule = () =>
+  t('can have at most {{most}} points', { most: grouped(LIMITS.geometryPoints) });
 
 /** A transform, since a refinement would also run on coordinates that have been refused. */
 const judgedBy =
   (faultOf: typeof areaFault) =>
   <Value extends Shape>(value: Value, context: z.RefinementCtx) => {
-    if (pointsOf(value).length > LIMITS.geometryPoints) context.addIssue(TOO_MANY_POINTS);
+    if (pointsOf(value).length > LIMITS.geometryPoints) context.addIssue(pointLimitRule());
     else if (value.type === 'Polygon' || value.type === 'MultiPolygon') {
       const fault = faultOf(value);
-      if (fault) context.addIssue(`is not valid. ${fault.message}`);
+      if (fault) context.addIssue(t('is not valid. {{fault}}', { fault: fault.message }));
     }
     return value;
   };
 
 export const boundary: z.ZodType<Boundary> = z
-  .discriminatedUnion('type', [polygon, multiPolygon], 'must be a polygon')
+  .discriminatedUnion(
+    'type',
+    [polygon, multiPolygon],
+    rule(() => t('must be a polygon')),
+  )
   .transform(judgedBy(boundaryFault));
 
 export const shape: z.ZodType<Shape> = z
   .discriminatedUnion(
     'type',
     [point, lineString, polygon, multiPolygon],
-    'must be a point, a line or a polygon',
+    rule(() => t('must be a point, a line or a polygon')),
   )
   .transform(judgedBy(areaFault));

@@ -1,6 +1,6 @@
+import { grouped, t } from '../language';
 import { LIMITS } from '../limits';
 import { sumOf } from '../lists';
-import { grouped } from '../values';
 import { crossingIn } from './crossings';
 import { boxOf, polygonsOf, squeezeAt, type Boundary, type Box, type LonLat } from './geometry';
 import {
@@ -14,13 +14,14 @@ import {
 } from './grid';
 
 const MESSAGES = {
-  too_many_points: `A boundary can have at most ${grouped(LIMITS.geometryPoints)} points.`,
-  too_wide: `A stand can span at most ${LIMITS.standSpanKm} km.`,
-  no_area: 'The points lie on one line, so they enclose no area.',
-  crosses_itself: 'The outline crosses itself, so it has no true area.',
-  hole_crosses: 'A hole crosses the outline or another hole.',
-  hole_outside: 'A hole must stay inside the outline, and outside other holes.',
-  parts_overlap: "One part can't lie on another.",
+  too_many_points: () =>
+    t('A boundary can have at most {{most}} points.', { most: grouped(LIMITS.geometryPoints) }),
+  too_wide: () => t('A stand can span at most {{most}} km.', { most: LIMITS.standSpanKm }),
+  no_area: () => t('The points lie on one line, so they enclose no area.'),
+  crosses_itself: () => t('The outline crosses itself, so it has no true area.'),
+  hole_crosses: () => t('A hole crosses the outline or another hole.'),
+  hole_outside: () => t('A hole must stay inside the outline, and outside other holes.'),
+  parts_overlap: () => t("One part can't lie on another."),
 };
 
 export interface AreaFault {
@@ -33,7 +34,7 @@ export interface AreaFault {
 
 const fault = (reason: AreaFault['reason'], spot?: Spot): AreaFault => ({
   reason,
-  message: MESSAGES[reason],
+  message: MESSAGES[reason](),
   at: spot && toLonLat(spot),
 });
 

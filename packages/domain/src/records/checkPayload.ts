@@ -1,3 +1,4 @@
+import { t } from '../language';
 import { kindOf, type Entity, type Values } from './kinds';
 
 export type Checked<Value> =
@@ -20,16 +21,29 @@ const SERVER_SET = new Set([
   'extent',
 ]);
 
+/** A rule reads on from any label, in both languages. The server's labels were worded in English. */
+const broken = (entity: Entity, field: string, rule?: string): Checked<never> => ({
+  ok: false,
+  field,
+  message: `${t(kindOf(entity).fields[field]?.label ?? field)} ${rule}`,
+});
+
 /** Checks one value, for a form and for the server alike. The message is fit to show. */
 export function checkField(entity: Entity, field: string, value: unknown): Checked<unknown> {
   const { fields, label } = kindOf(entity);
   const described = Object.hasOwn(fields, field) && fields[field];
   if (!described) {
-    return { ok: false, message: `${label} has no field ${JSON.stringify(field.slice(0, 40))}` };
+    return {
+      ok: false,
+      message: t('{{kind}} has no field {{field}}', {
+        kind: t(label),
+        field: JSON.stringify(field.slice(0, 40)),
+      }),
+    };
   }
   const parsed = described.schema.safeParse(value);
   if (parsed.success) return { ok: true, value: parsed.data };
-  return { ok: false, field, message: `${described.label} ${parsed.error.issues[0]?.message}` };
+  return broken(entity, field, parsed.error.issues[0]?.message);
 }
 
 /** The payload's fields in their stored form, or its first fault. */
@@ -49,7 +63,6 @@ export function completeRecord(entity: Entity, checked: Values): Checked<Values>
   const { defaults, fields } = kindOf(entity);
   const values = { ...defaults, ...checked };
   const missing = Object.keys(fields).find((field) => values[field] === undefined);
-  if (missing)
-    return { ok: false, field: missing, message: `${fields[missing]?.label} is required` };
+  if (missing) return broken(entity, missing, t('is required'));
   return { ok: true, value: values };
 }

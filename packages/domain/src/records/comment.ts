@@ -1,13 +1,14 @@
+import { t } from '../language';
 import { LIMITS } from '../limits';
 import { field } from './field';
 import { defineKind, type Stamp, type ValuesOf } from './kind';
 
 export const commentKind = defineKind({
-  label: 'Comment',
+  label: t('Comment'),
   plural: 'comments',
   fields: {
-    standId: field.id('Stand'),
-    text: field.requiredText('Comment', LIMITS.textLength),
+    standId: field.id(t('Stand')),
+    text: field.requiredText(t('Comment'), LIMITS.textLength),
   },
   writtenBy: 'editor',
   conflictRule: 'author',

@@ -1,30 +1,31 @@
-import { z } from 'zod';
 import { shape } from '../geo/schemas';
+import { t } from '../language';
 import { LIMITS } from '../limits';
-import { requiredText } from '../values';
+import { list, requiredText, rule } from '../values';
 import { field, optional } from './field';
 import { defineKind, type Stamp, type ValuesOf } from './kind';
 
 const photoKey = requiredText(100);
-const photoKeys = z
-  .array(photoKey, 'must be a list')
-  .max(LIMITS.notePhotos, `can be at most ${LIMITS.notePhotos}`);
+const photoKeys = list(photoKey).max(
+  LIMITS.notePhotos,
+  rule(() => t('can be at most {{most}}', { most: LIMITS.notePhotos })),
+);
 
 export const noteKind = defineKind({
-  label: 'Note',
+  label: t('Note'),
   plural: 'notes',
   fields: {
-    title: field.requiredText('Title', LIMITS.nameLength),
-    text: field.text('Text', LIMITS.textLength),
-    geometry: optional(field.of('json', 'Place', shape)),
+    title: field.requiredText(t('Title'), LIMITS.nameLength),
+    text: field.text(t('Text'), LIMITS.textLength),
+    geometry: optional(field.of('json', t('Place'), shape)),
     /** The freehand strokes. */
-    sketchPath: optional(field.text('Sketch', 200_000)),
+    sketchPath: optional(field.text(t('Sketch'), 200_000)),
     /** The map snapshot under the strokes, stored as a photo is. */
-    sketchMapKey: optional(field.of('text', 'Sketch map', photoKey)),
-    photoKeys: field.of('texts', 'Photos', photoKeys, { default: [] }),
-    plannedAction: field.flag('Planned action'),
-    dueDate: optional(field.day('Date')),
-    importedToPlan: field.flag('In plan'),
+    sketchMapKey: optional(field.of('text', t('Sketch map'), photoKey)),
+    photoKeys: field.of('texts', t('Photos'), photoKeys, { default: [] }),
+    plannedAction: field.flag(t('Planned action')),
+    dueDate: optional(field.day(t('Date'))),
+    importedToPlan: field.flag(t('In plan')),
   },
   writtenBy: 'viewer',
   conflictRule: 'author',

@@ -1,30 +1,34 @@
+import { t } from '../language';
 import { LIMITS } from '../limits';
 import { field, optional } from './field';
 import { defineKind, type Stamp, type ValuesOf } from './kind';
 
 export const OPERATION_LABELS = {
-  preCommercialThinning: 'Pre-commercial thinning',
-  thinning: 'Thinning',
-  finalFelling: 'Final felling',
-  planting: 'Planting',
-  soilScarification: 'Soil scarification',
-  other: 'Other',
+  preCommercialThinning: t('Pre-commercial thinning'),
+  thinning: t('Thinning'),
+  finalFelling: t('Final felling'),
+  planting: t('Planting'),
+  soilScarification: t('Soil scarification'),
+  other: t('Other'),
 };
 export type OperationType = keyof typeof OPERATION_LABELS;
 export const OPERATION_TYPES = Object.keys(OPERATION_LABELS) as OperationType[];
 
 export const operationKind = defineKind({
-  label: 'Operation',
+  label: t('Operation'),
   plural: 'operations',
   fields: {
-    standId: field.id('Stand'),
-    type: field.choice('Type', OPERATION_LABELS),
-    status: field.choice('Status', { proposed: 'Proposed', done: 'Done' }),
-    plannedYear: optional(field.whole('Planned year', 1900, 2199)),
-    doneDate: optional(field.day('Date')),
-    removalPercent: optional(field.decimal('Removal', 0, 100), { unit: '%' }),
-    volumeM3: optional(field.decimal('Harvest', 0, 100_000_000), { unit: 'm³' }),
-    comment: field.text('Comment', LIMITS.textLength),
+    standId: field.id(t('Stand')),
+    type: field.choice(t('Type'), OPERATION_LABELS),
+    status: field.choice(t('Status'), {
+      proposed: t('Proposed'),
+      done: t('Done', { context: 'work' }),
+    }),
+    plannedYear: optional(field.whole(t('Planned year'), 1900, 2199)),
+    doneDate: optional(field.day(t('Date'))),
+    removalPercent: optional(field.decimal(t('Removal'), 0, 100), { unit: '%' }),
+    volumeM3: optional(field.decimal(t('Harvest'), 0, 100_000_000), { unit: t('m³') }),
+    comment: field.text(t('Comment'), LIMITS.textLength),
   },
   writtenBy: 'editor',
   conflictRule: 'ask',

@@ -1,9 +1,10 @@
 import { z } from 'zod';
 import type { BoundaryFigures } from '../geo/boundaryFigures';
 import { boundary } from '../geo/schemas';
+import { t } from '../language';
 import { LIMITS } from '../limits';
 import { speciesMix } from '../species';
-import { text } from '../values';
+import { rule, text } from '../values';
 import { field, optional } from './field';
 import { defineKind, type Stamp, type ValuesOf } from './kind';
 
@@ -12,37 +13,37 @@ export type GoalClass = keyof typeof GOAL_CODES;
 export const GOAL_CLASSES = Object.keys(GOAL_CODES) as GoalClass[];
 
 export const GOAL_CLASS_MEANINGS: Record<GoalClass, string> = {
-  PG: 'Production',
-  PF: 'Production with stronger conservation',
-  K: 'Combined production and conservation',
-  NS: 'Conservation, managed',
-  NO: 'Conservation, untouched',
+  PG: t('Production'),
+  PF: t('Production with stronger conservation'),
+  K: t('Combined production and conservation'),
+  NS: t('Conservation, managed'),
+  NO: t('Conservation, untouched'),
 };
 
 /** The Swedish classes. Other codes are kept as they are written. */
 export const DEV_CLASS_MEANINGS: Record<string, string> = {
-  K1: 'Bare land, to regenerate',
-  K2: 'Bare land, regenerated',
-  R1: 'Young forest, under 1.3 m',
-  R2: 'Young forest, over 1.3 m',
-  G1: 'Thinning forest',
-  G2: 'Older thinning forest',
-  S1: 'May be felled',
-  S2: 'Mature for felling',
-  S3: 'Should not be felled',
-  E1: 'Residual forest',
-  E2: 'Sparse forest',
-  E3: 'Pasture-like forest',
+  K1: t('Bare land, to regenerate'),
+  K2: t('Bare land, regenerated'),
+  R1: t('Young forest, under 1.3 m'),
+  R2: t('Young forest, over 1.3 m'),
+  G1: t('Thinning forest'),
+  G2: t('Older thinning forest'),
+  S1: t('May be felled'),
+  S2: t('Mature for felling'),
+  S3: t('Should not be felled'),
+  E1: t('Residual forest'),
+  E2: t('Sparse forest'),
+  E3: t('Pasture-like forest'),
 };
 
 export const LAND_CLASS_LABELS = {
-  forest: 'Productive forest',
-  mire: 'Mire',
-  rock: 'Rock',
-  field: 'Field',
-  road: 'Road or power line',
-  water: 'Water',
-  other: 'Other land',
+  forest: t('Productive forest'),
+  mire: t('Mire'),
+  rock: t('Rock'),
+  field: t('Field', { context: 'land' }),
+  road: t('Road or power line'),
+  water: t('Water'),
+  other: t('Other land'),
 };
 export type LandClass = keyof typeof LAND_CLASS_LABELS;
 
@@ -52,78 +53,81 @@ const MAX_OTHER_COLUMNS = 255;
 const otherColumns = z
   .record(
     text(LIMITS.nameLength),
-    z.union([text(LIMITS.textLength), z.number(), z.boolean(), z.null()], 'must be plain values'),
-    'must be named values',
+    z.union(
+      [text(LIMITS.textLength), z.number(), z.boolean(), z.null()],
+      rule(() => t('must be plain values')),
+    ),
+    rule(() => t('must be named values')),
   )
   .refine(
     (columns) => Object.keys(columns).length <= MAX_OTHER_COLUMNS,
-    `can be at most ${MAX_OTHER_COLUMNS}`,
+    rule(() => t('can be at most {{most}}', { most: MAX_OTHER_COLUMNS })),
   );
 
 export const standKind = defineKind({
-  label: 'Stand',
+  label: t('Stand'),
   plural: 'stands',
   fields: {
-    number: field.requiredText('Number', 40, {
+    number: field.requiredText(t('Number'), 40, {
       columnNames:
         'standnumber avdelningsnummer avdelningsnr avdelningnr avdnr standno standnr avdelning avd standid stand nummer nr',
     }),
-    geometry: field.of('json', 'Boundary', boundary),
-    species: optional(field.of('mix', 'Species', speciesMix)),
-    ageYears: optional(field.whole('Age', 0, 1_000), {
-      unit: 'years',
+    geometry: field.of('json', t('Boundary'), boundary),
+    species: optional(field.of('mix', t('Species'), speciesMix)),
+    ageYears: optional(field.whole(t('Age'), 0, 1_000), {
+      unit: t('years'),
       prominent: true,
       columnNames: 'age alder totalalder medelalder bestandsalder standage meanage',
     }),
-    heightM: optional(field.decimal('Height', 0, 120), {
+    heightM: optional(field.decimal(t('Height'), 0, 120), {
       unit: 'm',
       decimals: 1,
       prominent: true,
       columnNames: 'height medelhojd meanheight hojd',
     }),
-    volumeM3Ha: optional(field.decimal('Volume', 0, 5_000), {
-      unit: 'm³/ha',
+    volumeM3Ha: optional(field.decimal(t('Volume', { context: 'perHectare' }), 0, 5_000), {
+      unit: t('m³/ha'),
       prominent: true,
       columnNames: 'volume volym virkesforrad virkesforr m3skha m3ha vol',
     }),
-    siteIndex: optional(field.code('Site index'), {
-      shortLabel: 'Site',
-      placeholder: 'Such as T24',
+    siteIndex: optional(field.code(t('Site index')), {
+      shortLabel: t('Site'),
+      placeholder: t('Such as T24'),
       prominent: true,
       columnNames: 'standortsindex standortsi si sis',
     }),
-    devClass: optional(field.code('Development class'), {
-      shortLabel: 'Class',
-      placeholder: 'Such as G1',
+    devClass: optional(field.code(t('Development class')), {
+      shortLabel: t('Class'),
+      placeholder: t('Such as G1'),
       meanings: DEV_CLASS_MEANINGS,
       prominent: true,
       columnNames: 'developmentclass huggningsklass huggningsk hkl',
     }),
-    goalClass: optional(field.choice('Goal class', GOAL_CODES), {
-      shortLabel: 'Goal',
+    goalClass: optional(field.choice(t('Goal class'), GOAL_CODES), {
+      shortLabel: t('Goal'),
       meanings: GOAL_CLASS_MEANINGS,
       prominent: true,
       columnNames: 'malklass',
     }),
-    diameterCm: optional(field.decimal('Diameter', 0, 500), {
+    diameterCm: optional(field.decimal(t('Diameter'), 0, 500), {
       unit: 'cm',
       columnNames: 'diameter meandiameter medeldiameter meddiam medeldiam dgv diam',
     }),
-    basalAreaM2Ha: optional(field.decimal('Basal area', 0, 200), {
+    basalAreaM2Ha: optional(field.decimal(t('Basal area'), 0, 200), {
       unit: 'm²/ha',
       columnNames: 'basalarea grundyta gyta',
     }),
-    stemsHa: optional(field.whole('Stems', 0, 1_000_000), {
-      unit: 'per ha',
+    stemsHa: optional(field.whole(t('Stems'), 0, 1_000_000), {
+      unit: t('per ha'),
       columnNames: 'stems stamantal stammar',
     }),
-    growthM3Ha: optional(field.decimal('Yearly growth', 0, 100), {
-      unit: 'm³/ha',
+    growthM3Ha: optional(field.decimal(t('Yearly growth'), 0, 100), {
+      unit: t('m³/ha'),
       decimals: 1,
-      shortLabel: 'Growth',
+      shortLabel: t('Growth'),
       columnNames: 'yearlygrowth arligtillvaxt growth tillvaxt',
     }),
-    landClass: field.choice('Land class', LAND_CLASS_LABELS, {
+    landClass: field.choice(t('Land class'), LAND_CLASS_LABELS, {
       default: 'forest',
       columnNames: 'agoslag',
       valueNames: {
@@ -136,14 +140,14 @@ export const standKind = defineKind({
         other: 'annat ovrigt ovrigmark',
       },
     }),
-    lot: optional(field.code('Lot'), { columnNames: 'skifte skiftesnr skiftenr' }),
-    ageSeason: optional(field.season('Age season', 'ageYears')),
-    volumeSeason: optional(field.season('Volume season', 'volumeM3Ha')),
-    comment: field.text('Comment', LIMITS.textLength, {
-      placeholder: 'Describe the stand',
+    lot: optional(field.code(t('Lot')), { columnNames: 'skifte skiftesnr skiftenr' }),
+    ageSeason: optional(field.season(t('Age season'), 'ageYears')),
+    volumeSeason: optional(field.season(t('Volume season'), 'volumeM3Ha')),
+    comment: field.text(t('Comment'), LIMITS.textLength, {
+      placeholder: t('Describe the stand'),
       columnNames: 'anmarkning anmarkningar anm kommentar comments beskrivning',
     }),
-    otherColumns: optional(field.of('json', 'Other columns', otherColumns)),
+    otherColumns: optional(field.of('json', t('Other columns'), otherColumns)),
   },
   writtenBy: 'editor',
   conflictRule: 'ask',

@@ -1,7 +1,8 @@
 import { z } from 'zod';
-import { TOO_MANY_POINTS } from '../geo/schemas';
+import { pointLimitRule } from '../geo/schemas';
+import { t } from '../language';
 import { LIMITS } from '../limits';
-import { decimal, instant, text } from '../values';
+import { decimal, instant, list, rule, text } from '../values';
 import { field, optional } from './field';
 import { defineKind, type Stamp, type ValuesOf } from './kind';
 
@@ -15,16 +16,16 @@ const trackPoint = z.strictObject({
 });
 export type TrackPoint = z.output<typeof trackPoint>;
 
-const points = z.array(trackPoint, 'must be a list').max(LIMITS.geometryPoints, TOO_MANY_POINTS);
+const points = list(trackPoint).max(LIMITS.geometryPoints, rule(pointLimitRule));
 
 export const trackKind = defineKind({
-  label: 'Track',
+  label: t('Track'),
   plural: 'tracks',
   fields: {
-    name: field.of('text', 'Name', text(LIMITS.nameLength).trim(), { default: '' }),
-    points: field.of('json', 'Route', points),
-    lengthM: field.decimal('Length', 0, 40_000_000, { unit: 'm', default: 0 }),
-    closedAreaHa: optional(field.decimal('Area', 0, 100_000_000, { unit: 'ha' })),
+    name: field.of('text', t('Name'), text(LIMITS.nameLength).trim(), { default: '' }),
+    points: field.of('json', t('Route'), points),
+    lengthM: field.decimal(t('Length'), 0, 40_000_000, { unit: 'm', default: 0 }),
+    closedAreaHa: optional(field.decimal(t('Area'), 0, 100_000_000, { unit: 'ha' })),
   },
   writtenBy: 'editor',
   conflictRule: 'ask',

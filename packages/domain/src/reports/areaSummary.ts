@@ -1,4 +1,5 @@
 import { UNKNOWN } from '../figures';
+import { t } from '../language';
 import { groupBy, sumOf } from '../lists';
 import {
   DEV_CLASS_MEANINGS,
@@ -54,14 +55,14 @@ function chart(title: string, classLabel: string, parts: Part[], stands: readonl
     const bar = counts ? { length: amount / largest, ...color } : undefined;
     return { cells: [label, cell(areaHa, 2), cell(volumeM3), share], remark, bar };
   });
-  const total = ['Total', cell(totalArea(stands), 2), cell(totalVolume(stands)), ''];
+  const total = [t('Total'), cell(totalArea(stands), 2), cell(totalVolume(stands)), ''];
   return {
     title,
     columns: [
       { label: classLabel, width: 7, words: true },
       AREA,
       VOLUME,
-      { label: 'Share', width: 3 },
+      { label: t('Share', { context: 'part' }), width: 3 },
     ],
     lines: [...lines, { cells: total, isTotal: true }],
   };
@@ -111,7 +112,7 @@ function developmentParts(stands: readonly Stand[]): Part[] {
   const classes = groupBy(stands, (stand) => stand.devClass?.toUpperCase() ?? '');
   const codes = [...classes.keys()].filter(Boolean).sort();
   return [...codes, ''].map((code) => ({
-    ...byArea(code || 'Unknown', classes.get(code)),
+    ...byArea(code || t('Unknown'), classes.get(code)),
     remark: DEV_CLASS_MEANINGS[code],
   }));
 }
@@ -123,7 +124,7 @@ function goalParts(stands: readonly Stand[]): Part[] {
       ...byArea(goal, classes.get(goal)),
       remark: GOAL_CLASS_MEANINGS[goal],
     })),
-    byArea('Unknown', classes.get(null)),
+    byArea(t('Unknown'), classes.get(null)),
   ];
 }
 
@@ -142,19 +143,21 @@ export function areaSummary(source: ReportSource): ReportBody {
   const stands = standsToday(source.stands);
   const forest = stands.filter(isForest);
   return {
-    figures: [...keyFigures(stands), { label: 'Set aside', value: setAsideShare(forest) }],
+    figures: [...keyFigures(stands), { label: t('Set aside'), value: setAsideShare(forest) }],
     notes: [
       ...keyFigureNotes(source.stands),
-      'Set aside is the share of productive forest in goal class NO or NS. PEFC and FSC both ask for at least 5 %.',
+      t(
+        'Set aside is the share of productive forest in goal class NO or NS. PEFC and FSC both ask for at least 5 %.',
+      ),
     ],
     tables: [
       ...(forest.length < stands.length
-        ? [chart('Area by land class', 'Land class', landParts(stands), stands)]
+        ? [chart(t('Area by land class'), t('Land class'), landParts(stands), stands)]
         : []),
-      chart('Area by age class', 'Age class', ageParts(forest), forest),
-      chart('Volume by species', 'Species', speciesParts(forest), forest),
-      chart('Area by development class', 'Class', developmentParts(forest), forest),
-      chart('Area by goal class', 'Class', goalParts(forest), forest),
+      chart(t('Area by age class'), t('Age class'), ageParts(forest), forest),
+      chart(t('Volume by species'), t('Species'), speciesParts(forest), forest),
+      chart(t('Area by development class'), t('Class'), developmentParts(forest), forest),
+      chart(t('Area by goal class'), t('Class'), goalParts(forest), forest),
     ],
   };
 }

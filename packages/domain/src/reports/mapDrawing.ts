@@ -3,6 +3,7 @@ import { parseParts, type RegisteredArea } from '../authority/area';
 import type { AuthorityLayer } from '../authority/layer';
 import { formatLength } from '../figures';
 import { boxesMeet, polygonsOf, type Boundary, type Box } from '../geo/geometry';
+import { t } from '../language';
 import type { Stand } from '../records/stand';
 import { speciesClassOf, type SpeciesClass } from '../standClasses';
 import { frame, SHEET, type MapSheet } from './mapSheets';
@@ -136,10 +137,13 @@ export function reportMaps(sheets: readonly MapSheet[], source: MapSource) {
   }
 
   const maps = sheets.map((sheet, index) => ({
-    title: sheets.length > 1 ? `Map ${index + 1} of ${sheets.length}` : 'Map',
+    title:
+      sheets.length > 1
+        ? t('Map {{number}} of {{all}}', { number: index + 1, all: sheets.length })
+        : t('Map'),
     draw: () => drawSheet(sheet),
   }));
   return sheets.length > 1
-    ? [{ title: 'Overview of the maps', draw: drawOverview }, ...maps]
+    ? [{ title: t('Overview of the maps'), draw: drawOverview }, ...maps]
     : maps;
 }

@@ -1,5 +1,6 @@
 import { cautionsFor, groundsOf } from '../authority/cautions';
-import { formatArea, formatCount, formatVolume } from '../figures';
+import { formatArea, formatVolume } from '../figures';
+import { plural, t } from '../language';
 import { groupBy, sumOf } from '../lists';
 import { isHarvest, operationVolume } from '../operations';
 import { isOverdue } from '../proposals';
@@ -78,9 +79,9 @@ function protectedGround({ type, stands }: Job, source: ReportSource): string[] 
   );
 }
 
-const YEAR = { label: 'Year', width: 3, words: true };
-const OPERATION = { label: 'Operation', width: 7, words: true };
-const yearCell = (year: number | null) => String(year ?? 'No year');
+const YEAR = { label: t('Year'), width: 3, words: true };
+const OPERATION = { label: t('Operation'), width: 7, words: true };
+const yearCell = (year: number | null) => String(year ?? t('No year'));
 
 function jobTable(title: string, jobs: Job[], source: ReportSource): Table[] {
   if (jobs.length === 0) return [];
@@ -91,10 +92,12 @@ function jobTable(title: string, jobs: Job[], source: ReportSource): Table[] {
       cell(areaOf([job]), 2),
       cell(volumeOf([job])),
     ],
-    warning: [...(job.overdue ? ['Overdue'] : []), ...protectedGround(job, source)].join(' · '),
-    remark: `${job.stands.length === 1 ? 'Stand' : 'Stands'} ${namesOf(job.stands, source)}`,
+    warning: [...(job.overdue ? [t('Overdue')] : []), ...protectedGround(job, source)].join(' · '),
+    remark: plural(job.stands.length, 'Stand {{names}}', 'Stands {{names}}', {
+      names: namesOf(job.stands, source),
+    }),
   }));
-  const total = ['Total', '', cell(areaOf(jobs), 2), cell(volumeOf(jobs))];
+  const total = [t('Total'), '', cell(areaOf(jobs), 2), cell(volumeOf(jobs))];
   const columns = [YEAR, OPERATION, { ...AREA, width: 3.5 }, VOLUME];
   return [{ title, columns, lines: [...lines, { cells: total, isTotal: true }] }];
 }
@@ -109,13 +112,15 @@ function harvestByYear(proposed: Job[], done: Job[]): Table[] {
   const lines = years.map((year) => ({
     cells: [yearCell(year), ...cellsOf((job) => job.year === year)],
   }));
-  const total = { cells: ['Total', ...cellsOf(() => true)], isTotal: true };
+  const total = { cells: [t('Total'), ...cellsOf(() => true)], isTotal: true };
   const columns = [
     { ...YEAR, width: 7 },
-    { ...VOLUME, label: 'Proposed' },
-    { ...VOLUME, label: 'Done' },
+    { ...VOLUME, label: t('Proposed', { context: 'sum' }) },
+    { ...VOLUME, label: t('Done', { context: 'sum' }) },
   ];
-  return lines.length > 0 ? [{ title: 'Harvest by year', columns, lines: [...lines, total] }] : [];
+  return lines.length > 0
+    ? [{ title: t('Harvest by year'), columns, lines: [...lines, total] }]
+    : [];
 }
 
 function byType(proposed: Job[], done: Job[]): Table[] {
@@ -124,8 +129,12 @@ function byType(proposed: Job[], done: Job[]): Table[] {
     const areas = jobs.map((ofType) => cell(areaOf(ofType), 2));
     return jobs.flat().length > 0 ? { cells: [OPERATION_LABELS[type], ...areas] } : [];
   });
-  const columns = [OPERATION, { ...AREA, label: 'Proposed' }, { ...AREA, label: 'Done' }];
-  return lines.length > 0 ? [{ title: 'By type', columns, lines }] : [];
+  const columns = [
+    OPERATION,
+    { ...AREA, label: t('Proposed', { context: 'sum' }) },
+    { ...AREA, label: t('Done', { context: 'sum' }) },
+  ];
+  return lines.length > 0 ? [{ title: t('By type'), columns, lines }] : [];
 }
 
 export function operationSummary(source: ReportSource): ReportBody {
@@ -135,30 +144,39 @@ export function operationSummary(source: ReportSource): ReportBody {
     .flatMap(({ type, volumes }) => (isHarvest(type) ? volumes : []))
     .filter((volume) => volume === null).length;
   const notes = [
-    "An operation counts its stand's whole area, once for each year and type. A proposal's volume is its removal of the stand's volume in its year.",
+    t(
+      "An operation counts its stand's whole area, once for each year and type. A proposal's volume is its removal of the stand's volume in its year.",
+    ),
     ...(unknown > 0
       ? [
-          `The volume of ${formatCount(unknown, 'harvest')} is left out, since the removal or the stand's volume is unknown.`,
+          plural(
+            unknown,
+            "The volume of {{count}} harvest is left out, since the removal or the stand's volume is unknown.",
+            "The volume of {{count}} harvests is left out, since the removal or the stand's volume is unknown.",
+          ),
         ]
       : []),
   ];
   return {
     figures: [
-      { label: 'Proposed', value: formatArea(areaOf(proposed)) },
-      { label: 'Overdue', value: formatArea(areaOf(proposed.filter((job) => job.overdue))) },
-      { label: 'Done', value: formatArea(areaOf(done)) },
-      { label: 'To harvest', value: formatVolume(volumeOf(proposed)) },
-      { label: 'Harvested', value: formatVolume(volumeOf(done)) },
+      { label: t('Proposed', { context: 'sum' }), value: formatArea(areaOf(proposed)) },
+      {
+        label: t('Overdue', { context: 'sum' }),
+        value: formatArea(areaOf(proposed.filter((job) => job.overdue))),
+      },
+      { label: t('Done', { context: 'sum' }), value: formatArea(areaOf(done)) },
+      { label: t('To harvest'), value: formatVolume(volumeOf(proposed)) },
+      { label: t('Harvested'), value: formatVolume(volumeOf(done)) },
     ],
     notes:
       source.operations.length > 0
         ? notes
-        : ['No operation is proposed or done yet. Open a stand to add one.'],
+        : [t('No operation is proposed or done yet. Open a stand to add one.')],
     tables: [
       ...harvestByYear(proposed, done),
       ...byType(proposed, done),
-      ...jobTable('Proposed', proposed, source),
-      ...jobTable('Done', done, source),
+      ...jobTable(t('Proposed', { context: 'sum' }), proposed, source),
+      ...jobTable(t('Done', { context: 'sum' }), done, source),
     ],
   };
 }

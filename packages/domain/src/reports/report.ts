@@ -1,5 +1,6 @@
 import type { Protection } from '../authority/protection';
 import { formatNumber, UNKNOWN } from '../figures';
+import { t } from '../language';
 import type { Operation } from '../records/operation';
 import type { Stand } from '../records/stand';
 import type { AgeClass, SpeciesClass } from '../standClasses';
@@ -50,6 +51,6 @@ export interface ReportBody {
 export const cell = (value: number | null, decimals = 0) =>
   value === null ? UNKNOWN : formatNumber(value, decimals);
 
-export const AREA: Column = { label: 'Area', unit: 'ha', width: 4 };
-export const VOLUME: Column = { label: 'Volume', unit: 'm³', width: 4 };
-export const STANDS: Column = { label: 'Stands', width: 3 };
+export const AREA: Column = { label: t('Area'), unit: 'ha', width: 4 };
+export const VOLUME: Column = { label: t('Volume'), unit: t('m³'), width: 4 };
+export const STANDS: Column = { label: t('Stands'), width: 3 };

@@ -1,6 +1,7 @@
 import { oldest } from '../authority/patches';
 import { warningsOf, type Protection } from '../authority/protection';
-import { formatCount, formatDate } from '../figures';
+import { formatDate } from '../figures';
+import { t } from '../language';
 import { groupBy, sumOf } from '../lists';
 import { proposalsOf, proposalWords } from '../proposals';
 import { isFigure } from '../records/field';
@@ -16,6 +17,7 @@ import {
 import { mixWords } from '../standClasses';
 import { sortByNumber } from '../standOrder';
 import { cellWords, fieldLabel, measuredWords, valueWords } from '../wording/fields';
+import { countedRecords } from '../wording/kinds';
 import { divideIntoSheets } from './mapSheets';
 import {
   AREA,
@@ -58,32 +60,39 @@ function columnOf(name: PlainField): RegisterColumn {
 const PLAIN_COLUMNS = PROMINENT_FIELDS.map(columnOf);
 
 const COLUMNS: RegisterColumn[] = [
-  { label: 'Stand', width: 4, words: true, of: (stand) => stand.number, ofAll: () => 'Total' },
+  {
+    label: t('Stand'),
+    width: 4,
+    words: true,
+    of: (stand) => stand.number,
+    ofAll: () => t('Total'),
+  },
   { ...AREA, of: (stand) => cell(stand.areaHa, 2), ofAll: (all) => cell(totalArea(all), 2) },
   ...PLAIN_COLUMNS.filter(({ words }) => !words),
   {
-    label: 'In all',
-    unit: 'm³',
+    label: t('In all'),
+    unit: t('m³'),
     width: 4.5,
     of: (stand) => cell(volumeOf(stand)),
     ofAll: (all) => cell(totalVolume(all)),
   },
-  { label: 'Species', width: 7, words: true, of: mixWords },
+  { label: t('Species'), width: 7, words: true, of: mixWords },
   ...PLAIN_COLUMNS.filter(({ words }) => words),
 ];
 
 const STATE_WORDS = {
-  overlaps: 'Overlap',
-  withdrawn: 'Withdrawn',
-  clear: 'None',
-  notChecked: 'Not checked',
+  overlaps: t('Overlap'),
+  withdrawn: t('Withdrawn'),
+  clear: t('None'),
+  notChecked: t('Not checked'),
 };
 
 const warningOn = (protection?: Protection) => protection && warningsOf(protection).join(' · ');
 
 function remarkOn(stand: Stand, measured: Stand, operations: Operation[] = []): string {
   const proposals = proposalsOf(operations).map(proposalWords);
-  const proposed = proposals.length > 0 && `Proposed: ${proposals.join(', ')}`;
+  const proposed =
+    proposals.length > 0 && t('Proposed: {{operations}}', { operations: proposals.join(', ') });
   const more = filledFields(stand)
     .filter((name) => name !== 'lot')
     .map((name) => `${fieldLabel('stand', name)} ${valueWords('stand', name, stand)}`);
@@ -107,8 +116,8 @@ function overlapTable(protections: Protection[]): Table[] {
       ],
     }),
   );
-  const columns = [{ label: 'Layer', width: 10, words: true }, STANDS, AREA];
-  return lines.length > 0 ? [{ title: 'Authority overlaps', columns, lines }] : [];
+  const columns = [{ label: t('Layer'), width: 10, words: true }, STANDS, AREA];
+  return lines.length > 0 ? [{ title: t('Authority overlaps'), columns, lines }] : [];
 }
 
 function authorityNote(protections: Protection[], layerCaveat: string): string {
@@ -120,8 +129,13 @@ function authorityNote(protections: Protection[], layerCaveat: string): string {
   const unchecked = protections.filter((protection) => protection.unchecked.length > 0).length;
   return [
     unchecked > 0 &&
-      `Not checked against every authority layer: ${formatCount(unchecked, 'stand')}.`,
-    asOf && `"None" means nothing registered in the authority's layers as of ${formatDate(asOf)}.`,
+      t('Not checked against every authority layer: {{stands}}.', {
+        stands: countedRecords('stand', unchecked),
+      }),
+    asOf &&
+      t(`"None" means nothing registered in the authority's layers as of {{date}}.`, {
+        date: formatDate(asOf),
+      }),
     asOf && layerCaveat,
   ]
     .filter(Boolean)
@@ -139,9 +153,9 @@ export function standRegister(source: ReportSource): ReportBody {
   );
 
   const stateOf = (stand: Stand) => STATE_WORDS[protections.get(stand.id)?.state ?? 'notChecked'];
-  const columns = [...COLUMNS, { label: 'Authority', width: 5.5, words: true, of: stateOf }];
+  const columns = [...COLUMNS, { label: t('Authority'), width: 5.5, words: true, of: stateOf }];
   if (mapSheets.length > 1) {
-    columns.push({ label: 'Map', width: 2.5, of: (stand) => String(sheetOf.get(stand)) });
+    columns.push({ label: t('Map'), width: 2.5, of: (stand) => String(sheetOf.get(stand)) });
   }
 
   function tableOf(title: string, listed: Stand[]): Table[] {
@@ -160,15 +174,15 @@ export function standRegister(source: ReportSource): ReportBody {
     figures: keyFigures(stands),
     notes: [
       ...keyFigureNotes(source.stands),
-      'Species are per cent of pine/spruce/birch/other broadleaf/other conifer.',
+      t('Species are per cent of pine/spruce/birch/other broadleaf/other conifer.'),
       authorityNote([...protections.values()], source.layerCaveat),
     ],
     mapSheets,
     tables: [
       ...overlapTable([...protections.values()]),
-      ...tableOf('Stands', stands.filter(isForest)),
+      ...tableOf(t('Stands'), stands.filter(isForest)),
       ...tableOf(
-        'Other land',
+        t('Other land'),
         stands.filter((stand) => !isForest(stand)),
       ),
     ],

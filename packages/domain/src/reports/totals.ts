@@ -1,9 +1,10 @@
-import { formatArea, formatCount, formatQuantity, formatVolume } from '../figures';
+import { formatArea, formatQuantity, formatVolume } from '../figures';
 import { projected, seasonOf } from '../growth';
+import { grouped, phrase, t } from '../language';
 import { isForest, LAND_CLASS_LABELS, type PlainField, type Stand } from '../records/stand';
 import { sumOf } from '../lists';
 import { namerFor } from '../standOrder';
-import { grouped } from '../values';
+import { countedRecords } from '../wording/kinds';
 
 export const volumeOf = ({ volumeM3Ha, areaHa }: Pick<Stand, 'volumeM3Ha' | 'areaHa'>) =>
   volumeM3Ha === null ? null : volumeM3Ha * areaHa;
@@ -14,7 +15,13 @@ export const totalArea = (stands: readonly Stand[]) => sumOf(stands, (stand) => 
 export const totalVolume = (stands: readonly Stand[]) =>
   stands.some((stand) => stand.volumeM3Ha !== null) ? sumOf(stands, volumeOf) : null;
 
-const MEASURES = { volumeM3Ha: 'volume', ageYears: 'age', heightM: 'height' };
+const LEFT_OUT = {
+  volumeM3Ha: phrase('The volume of {{stands}} ({{area}}) is unknown, and is left out.'),
+  ageYears: phrase('The age of {{stands}} ({{area}}) is unknown, and is left out.'),
+  heightM: phrase('The height of {{stands}} ({{area}}) is unknown, and is left out.'),
+};
+
+const counted = ({ length }: readonly Stand[]) => countedRecords('stand', length);
 
 /** Weighted by area, over the stands where it is known. */
 export function meanOf(stands: readonly Stand[], measure: PlainField): number | null {
@@ -48,17 +55,17 @@ export function keyFigures(stands: readonly Stand[]) {
   const forest = standsToday(stands.filter(isForest));
   const growthM3 = sumOf(forest, ({ growthM3Ha, areaHa }) => (growthM3Ha ?? 0) * areaHa);
   return [
-    { label: 'Stands', value: grouped(stands.length) },
-    { label: 'Area', value: formatArea(totalArea(stands)) },
+    { label: t('Stands'), value: grouped(stands.length) },
+    { label: t('Area'), value: formatArea(totalArea(stands)) },
     forest.length < stands.length && {
       label: LAND_CLASS_LABELS.forest,
       value: formatArea(totalArea(forest)),
     },
-    { label: 'Volume', value: formatVolume(totalVolume(forest)) },
-    { label: 'Mean volume', value: quantity(meanOf(forest, 'volumeM3Ha'), 'm³/ha') },
-    growthM3 > 0 && { label: 'Yearly growth', value: formatVolume(growthM3) },
-    { label: 'Mean age', value: quantity(meanOf(forest, 'ageYears'), 'years') },
-    { label: 'Mean height', value: quantity(meanOf(forest, 'heightM'), 'm', 1) },
+    { label: t('Volume'), value: formatVolume(totalVolume(forest)) },
+    { label: t('Mean volume'), value: quantity(meanOf(forest, 'volumeM3Ha'), t('m³/ha')) },
+    growthM3 > 0 && { label: t('Yearly growth'), value: formatVolume(growthM3) },
+    { label: t('Mean age'), value: quantity(meanOf(forest, 'ageYears'), t('years')) },
+    { label: t('Mean height'), value: quantity(meanOf(forest, 'heightM'), 'm', 1) },
   ].filter((figure) => !!figure);
 }
 
@@ -69,15 +76,20 @@ export function projectionNote(measured: readonly Stand[]): string {
   if (!forest.some((stand) => projected(stand, season) !== stand)) return '';
   const [volume, mean] = [
     formatVolume(totalVolume(forest)),
-    quantity(meanOf(forest, 'volumeM3Ha'), 'm³/ha'),
+    quantity(meanOf(forest, 'volumeM3Ha'), t('m³/ha')),
   ];
   const still = forest.filter(
     (stand) => stand.volumeM3Ha && (stand.growthM3Ha === null || stand.volumeSeason === null),
   );
   return [
-    `Ages and volumes are projected to today. As measured, the volume was ${volume}, or ${mean}.`,
+    t(
+      'Ages and volumes are projected to today. As measured, the volume was {{volume}}, or {{mean}}.',
+      { volume, mean },
+    ),
     still.length > 0 &&
-      `The volume of ${formatCount(still.length, 'stand')} has no growth or no date, and stays as measured.`,
+      t('The volume of {{stands}} has no growth or no date, and stays as measured.', {
+        stands: counted(still),
+      }),
   ]
     .filter(Boolean)
     .join(' ');
@@ -85,17 +97,19 @@ export function projectionNote(measured: readonly Stand[]): string {
 
 export function keyFigureNotes(measured: readonly Stand[]): string[] {
   const forest = measured.filter(isForest);
-  const unknowns = Object.entries(MEASURES).flatMap(([measure, name]) => {
+  const unknowns = Object.entries(LEFT_OUT).flatMap(([measure, sentence]) => {
     const unknown = forest.filter((stand) => stand[measure as PlainField] === null);
-    const extent = `${formatCount(unknown.length, 'stand')} (${formatArea(totalArea(unknown))})`;
-    return unknown.length > 0 ? `The ${name} of ${extent} is unknown, and is left out.` : [];
+    const extent = { stands: counted(unknown), area: formatArea(totalArea(unknown)) };
+    return unknown.length > 0 ? t(sentence, extent) : [];
   });
   const scope =
     forest.length < measured.length
       ? [
-          `Volumes, means and shares count productive forest only: ${formatCount(forest.length, 'stand')}.`,
+          t('Volumes, means and shares count productive forest only: {{stands}}.', {
+            stands: counted(forest),
+          }),
         ]
       : [];
-  const means = [...scope, 'Means are weighted by area.', ...unknowns].join(' ');
+  const means = [...scope, t('Means are weighted by area.'), ...unknowns].join(' ');
   return [projectionNote(measured), means].filter(Boolean);
 }

@@ -1,10 +1,10 @@
 import {
   formatArea,
-  formatCount,
   formatDate,
   formatLength,
   formatNumber,
   formatQuantity,
+  typedNumber,
   UNKNOWN,
 } from '../figures';
 import type { Shape } from '../geo/geometry';
@@ -16,6 +16,7 @@ import {
   type DatedFigure,
   type Growing,
 } from '../growth';
+import { plural, t } from '../language';
 import { groupBy } from '../lists';
 import type { Field } from '../records/field';
 import { kindOf, type Entity, type Fields, type Values } from '../records/kinds';
@@ -26,22 +27,25 @@ import { mixWords } from '../standClasses';
 type Plot = Fields<'samplePlot'>;
 
 const SHAPES: Record<Shape['type'], string> = {
-  Point: 'Point',
-  LineString: 'Line',
-  Polygon: 'Area',
-  MultiPolygon: 'Area',
+  Point: t('Point'),
+  LineString: t('Line'),
+  Polygon: t('Area', { context: 'shape' }),
+  MultiPolygon: t('Area', { context: 'shape' }),
 };
 
-const listed = (parts: string[]) => parts.join(', ') || 'None';
+const listed = (parts: string[]) => parts.join(', ') || t('None');
 
 /** The fields that a unit or a table of choices can't put in words. */
 const WORDERS: Record<string, (value: never) => string> = {
   geometry: ({ type }: Shape) => SHAPES[type],
   trees: (rows: Plot['trees']) =>
     listed(
-      rows.map(
-        ({ count, species, dbhCm }) =>
-          `${count} ${SPECIES_LABELS[species].toLowerCase()} at ${formatQuantity(dbhCm, 'cm')}`,
+      rows.map(({ count, species, dbhCm }) =>
+        t('{{trees}} {{species}} at {{diameter}}', {
+          trees: count,
+          species: SPECIES_LABELS[species].toLowerCase(),
+          diameter: formatQuantity(dbhCm, 'cm'),
+        }),
       ),
     ),
   basalAreas: (rows: Plot['basalAreas']) =>
@@ -50,7 +54,7 @@ const WORDERS: Record<string, (value: never) => string> = {
     ),
   otherColumns: (columns: Values) =>
     listed(Object.entries(columns).map(([name, value]) => `${name} ${plainWords(value)}`)),
-  points: (points: unknown[]) => formatCount(points.length, 'point'),
+  points: (points: unknown[]) => plural(points.length, '{{count}} point', '{{count}} points'),
   photoKeys: (keys: unknown[]) => String(keys.length),
   lengthM: formatLength,
   closedAreaHa: formatArea,
@@ -58,8 +62,8 @@ const WORDERS: Record<string, (value: never) => string> = {
   dueDate: formatDate,
   ageSeason: formatSeason,
   volumeSeason: formatSeason,
-  sketchPath: () => 'Drawn',
-  orgId: () => 'In an organisation',
+  sketchPath: () => t('Drawn'),
+  orgId: () => t('In an organisation'),
 };
 
 /** They only point at something else, and a reader learns nothing from them. */
@@ -69,8 +73,8 @@ const PROSE = new Set(['comment', 'text', 'title', 'name']);
 
 export function plainWords(value: unknown): string {
   if (value == null || value === '') return UNKNOWN;
-  if (typeof value === 'boolean') return value ? 'Yes' : 'No';
-  return String(value);
+  if (typeof value === 'boolean') return value ? t('Yes') : t('No');
+  return typeof value === 'number' ? typedNumber(value) : String(value);
 }
 
 export const fieldLabel = (entity: Entity, field: string): string =>
@@ -133,6 +137,9 @@ export function measuredWords(stand: Growing, today: Growing): string {
   const bySeason = groupBy(moved, (figure) => stand[SEASON_FIELDS[figure]] as number);
   return Array.from(bySeason, ([season, figures]) => {
     const values = figures.map((name) => formatQuantity(stand[name], standKind.fields[name].unit));
-    return `Measured ${formatSeason(season)}: ${values.join(', ')}`;
+    return t('Measured {{season}}: {{figures}}', {
+      season: formatSeason(season),
+      figures: values.join(', '),
+    });
   }).join('. ');
 }
