@@ -176,11 +176,23 @@ function anchor(revision: Revision, action: Action, copyOf: CopyOf): void {
   revision.update(action, { adrift: undefined });
 }
 
-/** Brings a plan's actions in line with its copies. Bases are found only if the copies are `whole`. */
-export async function reconcile(sql: Reader, revision: Revision, planId: string, whole: boolean) {
+/**
+ * Brings a plan's actions in line with its copies. Bases are found only if the copies are `whole`.
+ * Given the ids that are `touched`, it leaves alone the conflicts that have none of them.
+ */
+export async function reconcile(
+  sql: Reader,
+  revision: Revision,
+  planId: string,
+  whole: boolean,
+  touched?: ReadonlySet<unknown>,
+) {
+  const isTouched = (change: LocalChange) =>
+    !touched || touched.has(change.ref.id) || touched.has(disputedBy(change)?.ref.id);
   const actions = revision
     .ofPlan(planId)
-    .filter(({ state, adrift }) => (state === 'queued' ? adrift && whole : state !== 'conceded'));
+    .filter(({ state, adrift }) => (state === 'queued' ? adrift && whole : state !== 'conceded'))
+    .filter(({ state, changes }) => state !== 'conflict' || changes.some(isTouched));
   const refs: RecordRef[] = [];
   const shaped: RecordRef[] = [];
   for (const { state, changes } of actions) {
@@ -215,10 +227,11 @@ export function followCopies(
   revision: Revision,
   planId: string,
   ended = false,
+  touched?: ReadonlySet<unknown>,
 ) {
   const download = store.downloads.get(planId);
   const isWhole = !!download && (download.complete || ended) && !download.unconfirmed;
-  return reconcile(sql, revision, planId, isWhole);
+  return reconcile(sql, revision, planId, isWhole, touched);
 }
 
 /** A change that the user makes to the queue. It may settle a conflict, or free what waited. */

@@ -232,7 +232,7 @@ export class Pusher {
       const own = news ? ownEntries(store, news.planId, sent, answer.reply) : [];
       const isTaken = news && page && (await applyPage(store, tx, news, page, own));
       const applied = { epoch: answer.epoch, at };
-      const after = await this.record(tx, revision, actions, results, applied);
+      const after = await this.record(tx, revision, actions, results, applied, page?.changes);
       if (!isTaken) return after;
       if (!after.stalePlanIds.includes(news.planId))
         await followCopies(store, tx, revision, news.planId);
@@ -251,6 +251,7 @@ export class Pusher {
     sent: Action[],
     verdicts: Verdict[],
     applied?: Action['applied'],
+    pulled: { id: string }[] = [],
   ): Promise<Aftermath> {
     const { store } = this;
     const changes = sent.flatMap((action) => action.changes);
@@ -270,7 +271,10 @@ export class Pusher {
     }
 
     const stalePlanIds = [...new Set(sent.map(({ planId }) => planId))];
-    for (const planId of stalePlanIds) await followCopies(store, tx, revision, planId);
+    const touched = new Set([...changes.map(({ ref }) => ref), ...pulled].map(({ id }) => id));
+    for (const planId of stalePlanIds) {
+      await followCopies(store, tx, revision, planId, false, touched);
+    }
     // Only the whole list lets go of a lost plan's applied actions, and it may have come already.
     const isUnlisted = stalePlanIds.some((planId) => !store.planCopies.get(planId)?.version);
     if (isUnlisted) await store.marks.put(tx, [['listCursor', '']]);

@@ -97,7 +97,7 @@ export async function choose(world, device) {
   for (const dispute of conflict.disputes) witness.sawInDialog(device, dispute);
   const lost = givenUp(conflict, keep, marksOf(after.flatMap(({ changes }) => changes)));
   witness.dropped(device, lost);
-  if (!keep.moveTo && lost.some(({ wholly, values }) => wholly || values.geometry))
+  if (!keep.moveTo && lost.some(({ wholly, values }) => wholly || Object.keys(values).length > 0))
     witness.dropped(device, [...conflict.goesWith, ...conflict.orphans]);
   if (keep.moveTo)
     witness.dropped(
