@@ -198,6 +198,29 @@ describe('a plan that the server lacks', () => {
   });
 });
 
+test('a plan that the backup has in its bin is not erased from the devices that worked on it since', async () => {
+  const { mine, theirs: owners, owner, editor, planId, standId } = await twoDevices(server);
+  await push(owner, change(planId, 'plan', planId, 1));
+  const restore = await backUp(server);
+  await owner.request('POST', `/plans/${planId}/restore`);
+  await share(owner, planId, editor, 'editor');
+  await push(owner, change(planId, 'stand', standId, 1, { ageYears: 77 }));
+  await syncAll(mine, owners);
+  await restore();
+  await syncAll(mine, owners);
+  expect([mine, owners].map((device) => device.stand(standId)?.ageYears)).toEqual([77, 77]);
+  expect(owners.waiting()).toMatchObject([
+    { state: 'failed', reason: 'The plan has been deleted.' },
+  ]);
+
+  await owners.replica.restorePlan(planId);
+  await owners.replica.retry(owners.waiting()[0].seq);
+  await syncAll(owners);
+  await owners.choose('mine');
+  const { changes } = await pull(owner, planId);
+  expect(changes.find(({ id }) => id === standId).data.ageYears).toBe(77);
+});
+
 test('stands that were imported into an older plan stay in sight, and can be sent back', async () => {
   const { theirs: owners, owner, planId } = await twoDevices(server, 0);
   const restore = await backUp(server);

@@ -27,6 +27,14 @@ export async function forgetFormer(tx: Transaction, planId: string): Promise<voi
   );
 }
 
+export async function formerPlanVersions(sql: Reader): Promise<Map<string, number>> {
+  const rows = await sql.all<{ id: string; version: number }>(
+    `SELECT id, json->>'version' AS version FROM former WHERE entity = 'plan'`,
+    [],
+  );
+  return new Map(rows.map(({ id, version }) => [id, version]));
+}
+
 /** A record before a restore from backup, and as the server has it now. Each has its shape. */
 export interface Comparison {
   ref: RecordRef;

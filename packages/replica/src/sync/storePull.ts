@@ -16,7 +16,7 @@ import {
   type OwnEntry,
 } from '../storage/copies';
 import type { Transaction } from '../storage/database';
-import { forgetFormer } from '../storage/former';
+import { forgetFormer, formerPlanVersions } from '../storage/former';
 import { readShapes } from '../storage/shapes';
 import { clearShelf, planShelfName } from '../storage/shelf';
 import type { Download, Store } from '../store';
@@ -48,7 +48,11 @@ export async function removePlan(store: Store, tx: Transaction, planId: string):
 function letGo(revision: Revision, planId: string): void {
   for (const action of revision.ofPlan(planId)) {
     if (action.state === 'applied') revision.settle(action);
-    if (action.adrift) revision.update(action, { adrift: undefined });
+    // One that follows another of its record would take that one's base unchecked, if the plan returned.
+    const follows = action.changes.some(
+      ({ ref }) => revision.unsettled(ref, action.place).length > 0,
+    );
+    if (action.adrift && !follows) revision.update(action, { adrift: undefined });
     if (action.state !== 'conflict') continue;
     for (const step of stepsIn(action)) renew(revision, step);
     release(revision, action);
@@ -63,8 +67,13 @@ export async function applyList(
   list: PullReply,
 ) {
   const { planCopies, downloads, marks } = store;
-  const listed = new Set(list.changes.map(({ id }) => id));
-  const gone = new Set(list.changes.filter(({ deleted }) => deleted).map(({ id }) => id));
+  // A restored server may hold in its bin a plan that had been brought back, and worked on.
+  const formerVersions = await formerPlanVersions(tx);
+  const entries = list.changes.filter(
+    ({ id, version, deleted }) => !deleted || version >= (formerVersions.get(id) ?? 0),
+  );
+  const listed = new Set(entries.map(({ id }) => id));
+  const gone = new Set(entries.filter(({ deleted }) => deleted).map(({ id }) => id));
   for (const planId of new Set([...planCopies.keys(), ...downloads.all.keys()])) {
     const copy = planCopies.get(planId);
     if (!list.partial && !listed.has(planId)) {
