@@ -1,9 +1,9 @@
-import { grouped, t } from '@tallmo/domain/language';
+import { grouped, plural, t } from '@tallmo/domain/language';
 import { REPORTS, type ReportKind } from '@tallmo/domain/reports/kinds';
 import { reportMaps } from '@tallmo/domain/reports/mapDrawing';
 import { useMemo } from 'react';
 import { attributions } from '@/helpers/authorityWords';
-import { dotted, formatCount, formatDate } from '@/helpers/format';
+import { dotted, formatDate } from '@/helpers/format';
 import type { Report } from '@/helpers/reports/html';
 import { useAreas, useCatalogue, useProtections } from './authority';
 import { useOverlaps } from './boundary/overlaps';
@@ -11,13 +11,19 @@ import { useChosenStands } from './chosenStands';
 import { usePlan, usePlanView, useRecords } from './plan';
 import { useWaiting } from './sync';
 
-const STILL_LOOKING = 'The search for stands that overlap has not finished.';
+const STILL_LOOKING = t('The search for stands that overlap has not finished.');
 
 function useStanding(planId: string | undefined): string {
   const unsent = useWaiting().filter(
     ({ ref }) => ref.planId === planId && ['plan', 'stand', 'operation'].includes(ref.entity),
   );
-  return `Includes ${unsent.length > 0 ? formatCount(unsent.length, 'unsent change') : 'no unsent changes'}.`;
+  return unsent.length > 0
+    ? plural(
+        unsent.length,
+        'Includes {{count}} unsent change.',
+        'Includes {{count}} unsent changes.',
+      )
+    : t('Includes no unsent changes.');
 }
 
 /** A report of the open plan, from what is on this device. It follows every change. */

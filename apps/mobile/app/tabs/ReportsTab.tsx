@@ -2,6 +2,7 @@ import { faCalendarDays } from '@fortawesome/free-solid-svg-icons/faCalendarDays
 import { faChartPie } from '@fortawesome/free-solid-svg-icons/faChartPie';
 import { faTableList } from '@fortawesome/free-solid-svg-icons/faTableList';
 import { useNavigation } from '@react-navigation/native';
+import { t } from '@tallmo/domain/language';
 import { REPORTS } from '@tallmo/domain/reports/kinds';
 import { keyFigures, projectionNote } from '@tallmo/domain/reports/totals';
 import { useMemo } from 'react';
@@ -22,17 +23,17 @@ const LISTED = [
   {
     kind: 'standRegister',
     icon: faTableList,
-    detail: 'Every stand, with a map and authority overlaps',
+    detail: t('Every stand, with a map and authority overlaps'),
   },
   {
     kind: 'operationSummary',
     icon: faCalendarDays,
-    detail: 'Hectares and cubic metres, by year and type',
+    detail: t('Hectares and cubic metres, by year and type'),
   },
   {
     kind: 'areaSummary',
     icon: faChartPie,
-    detail: 'By age, species, development class and goal class',
+    detail: t('By age, species, development class and goal class'),
   },
 ] as const;
 
@@ -44,12 +45,12 @@ export function ReportsTab() {
   const projection = useMemo(() => projectionNote(stands), [stands]);
 
   return (
-    <Page title="Reports" subtitle={usePlan()?.name} toolbar={<SyncBanner />}>
+    <Page title={t('Reports')} subtitle={usePlan()?.name} toolbar={<SyncBanner />}>
       {stands.length === 0 ? (
         <EmptyState
           icon={faChartPie}
-          title="Nothing to report yet"
-          message="Reports appear once the plan has stands."
+          title={t('Nothing to report yet')}
+          message={t('Reports appear once the plan has stands.')}
         >
           <EmptyPlanActions />
         </EmptyState>
@@ -76,7 +77,7 @@ export function ReportsTab() {
             ))}
           </Card>
           <Text variant="value" tone="muted" centered>
-            Reports are made on this device, and need no coverage.
+            {t('Reports are made on this device, and need no coverage.')}
           </Text>
         </>
       )}

@@ -1,5 +1,6 @@
 import { faDrawPolygon } from '@fortawesome/free-solid-svg-icons/faDrawPolygon';
 import { useValue } from '@legendapp/state/react';
+import { t } from '@tallmo/domain/language';
 import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { RoundButton } from '@/components/kit/RoundButton';
@@ -35,7 +36,7 @@ export function BoundaryControls() {
       <RoundButton
         floating
         icon={faDrawPolygon}
-        label="New stand"
+        label={t('New stand')}
         onPress={() => startShapeTool({ name: 'Boundary', params: {} })}
       />
     </View>

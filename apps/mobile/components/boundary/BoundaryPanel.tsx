@@ -4,6 +4,7 @@ import { boundaryOf, enclosedPart } from '@tallmo/domain/drawing/outline';
 import { formatArea } from '@tallmo/domain/figures';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import type { LineString } from 'geojson';
 import { useDeferredValue, useEffect, useMemo, useState } from 'react';
 import { useAction } from '@/components/kit/useAction';
@@ -26,17 +27,17 @@ import {
 } from './useOutlineEditor';
 
 const ADDING_HINTS = {
-  hole: 'Tap each corner of the area to leave out, such as a pond, inside the stand.',
-  part: 'Tap each corner of the new part, outside what the stand has now.',
+  hole: t('Tap each corner of the area to leave out, such as a pond, inside the stand.'),
+  part: t('Tap each corner of the new part, outside what the stand has now.'),
 };
 
 function hintOf({ selection, adding, enclosed }: OutlineEditor): string {
   if (selection)
-    return 'A corner is selected. Drag it to move it, or tap it again to leave it as it is.';
+    return t('A corner is selected. Drag it to move it, or tap it again to leave it as it is.');
   if (adding) return ADDING_HINTS[adding.kind];
   return enclosed
-    ? 'Drag a corner to move it, or tap it to select it. Tap the map to add one.'
-    : "Tap the map at each corner. Corners snap to a neighbour's boundary.";
+    ? t('Drag a corner to move it, or tap it to select it. Tap the map to add one.')
+    : t("Tap the map at each corner. Corners snap to a neighbour's boundary.");
 }
 
 /** A line that is to replace a stretch of the border, with the borders that it would give. */
@@ -98,7 +99,7 @@ export function BoundaryPanel({ form }: { form: OutlineForm }) {
     if (reshaped && !(await confirmTakings(reshaped.takings))) return;
     const seq = await form.save({ geometry }, reshaped?.edits, reshaped?.label);
     stopShapeTool();
-    toastUndoable('Boundary saved', seq);
+    toastUndoable(t('Boundary saved'), seq);
   }
 
   function keepStretch(borders: OutlineEditor['shown']) {
@@ -111,15 +112,15 @@ export function BoundaryPanel({ form }: { form: OutlineForm }) {
     ? {
         onTap: (point: LonLat) => redraw([...tapped, point]),
         undo: (stretch.line ?? tapped[0]) && (() => redraw(tapped.slice(0, -1))),
-        main: { label: 'Use', run: result && (() => keepStretch(result)) },
-        hint: 'Tap the new line, from the border and back to it.',
+        main: { label: t('Use'), run: result && (() => keepStretch(result)) },
+        hint: t('Tap the new line, from the border and back to it.'),
         fault: stretch.fault,
       }
     : {
         onTap: editor.tap,
         undo: editor.undo,
         main: {
-          label: initial ? 'Save' : 'Next',
+          label: initial ? t('Save') : t('Next'),
           run: form.dirty && enclosed && !fault ? finish : undefined,
         },
         hint: hintOf(editor),
@@ -130,8 +131,8 @@ export function BoundaryPanel({ form }: { form: OutlineForm }) {
   return (
     <DrawingPanel
       {...mode}
-      label="Boundary"
-      title={initial ? `Stand ${standName(initial)}` : 'New stand'}
+      label={t('Boundary')}
+      title={initial ? t('Stand {{stand}}', { stand: standName(initial) }) : t('New stand')}
       subtitle={areas[0] && !fault ? formatArea(areas[0].areaHa) : undefined}
       draft={form}
       figures={showsAreas && <PieceAreas pieces={areas} />}
@@ -145,7 +146,10 @@ export function BoundaryPanel({ form }: { form: OutlineForm }) {
       <ActionRow
         actions={
           stretch
-            ? { 'Track or note': pickSaved.run, 'Cancel the line': () => setStretch(undefined) }
+            ? [
+                { label: t('Track or note'), run: pickSaved.run },
+                { label: t('Cancel the line'), run: () => setStretch(undefined) },
+              ]
             : actionsOf(editor, initial && (() => redraw(NO_POINTS)))
         }
       />

@@ -1,14 +1,25 @@
 import { handlesOf, type Handle } from '@tallmo/domain/drawing/handles';
 import type { Corner } from '@tallmo/domain/drawing/outline';
+import { t } from '@tallmo/domain/language';
 import { memo, useMemo } from 'react';
 import { MapHandle } from '@/components/map/MapHandle';
 import { cornersOnMap$, type CornersOnMap } from '@/stores/boundary/editing';
 import { useViewport } from '@/stores/map/camera';
 
 function labelOf({ part, ring, index, adds }: Corner & { adds?: boolean }): string {
-  const where = (ring > 0 ? ` of hole ${ring}` : '') + (part > 0 ? ` in part ${part + 1}` : '');
-  return (adds ? `Add a corner after corner ${index}` : `Corner ${index + 1}`) + where;
+  return [
+    adds
+      ? t('Add a corner after corner {{number}}', { number: index })
+      : t('Corner {{number}}', { number: index + 1 }),
+    ring > 0 && t('of hole {{number}}', { number: ring }),
+    part > 0 && t('in part {{number}}', { number: part + 1 }),
+  ]
+    .filter(Boolean)
+    .join(' ');
 }
+
+const keyOf = ({ part, ring, index, adds }: Corner & { adds?: boolean }) =>
+  [part, ring, index, !!adds].join();
 
 // It calls the editor through the store, so that a drag draws no handle but its own again.
 const CornerHandle = memo(function CornerHandle(props: { handle: Handle; selected: boolean }) {
@@ -34,12 +45,12 @@ export function CornerHandles({ editor }: { editor: CornersOnMap }) {
     [outline, viewport, selected, growing],
   );
   return handles.map((handle) => {
-    const label = labelOf(handle);
+    const key = keyOf(handle);
     return (
       <CornerHandle
-        key={label}
-        handle={dragged && labelOf(dragged) === label ? dragged : handle}
-        selected={!!selected && labelOf(selected) === label}
+        key={key}
+        handle={dragged && keyOf(dragged) === key ? dragged : handle}
+        selected={!!selected && keyOf(selected) === key}
       />
     );
   });

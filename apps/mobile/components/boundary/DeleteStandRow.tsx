@@ -13,13 +13,15 @@ export function DeleteStandRow({ stand }: { stand: Stand }) {
     const deleted = await deleteRecord('stand', stand.id, () =>
       confirmDeletion(
         t('Delete stand {{stand}}?', { stand: standName(stand) }),
-        "It leaves the plan for everyone, with its operations, comments and sample plots. The plan's history can bring it back.",
+        t(
+          "It leaves the plan for everyone, with its operations, comments and sample plots. The plan's history can bring it back.",
+        ),
       ),
     );
     if (!deleted) return;
     navigation.goBack();
-    toastUndoable(`Stand ${standName(stand)} deleted`, deleted);
+    toastUndoable(t('Stand {{stand}} deleted', { stand: standName(stand) }), deleted);
   });
 
-  return useMayWrite('stand') ? <DeleteRow label="Delete stand" onPress={remove.run} /> : null;
+  return useMayWrite('stand') ? <DeleteRow label={t('Delete stand')} onPress={remove.run} /> : null;
 }

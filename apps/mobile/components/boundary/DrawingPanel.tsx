@@ -1,6 +1,7 @@
 import { faRotateLeft } from '@fortawesome/free-solid-svg-icons/faRotateLeft';
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { useEffect, type ReactNode } from 'react';
 import { Button } from '@/components/kit/Button';
 import { FloatingPanel } from '@/components/kit/Card';
@@ -36,10 +37,10 @@ interface Props {
 }
 
 const DISCARD = {
-  title: 'Discard changes?',
-  message: 'What you drew has not been saved.',
-  confirmLabel: 'Discard',
-  cancelLabel: 'Keep drawing',
+  title: t('Discard changes?'),
+  message: t('What you drew has not been saved.'),
+  confirmLabel: t('Discard'),
+  cancelLabel: t('Keep drawing'),
   destructive: true,
 };
 
@@ -58,7 +59,7 @@ export function DrawingPanel({ draft, undo, main, hint, fault, ...props }: Props
         <Stack row gap="sm">
           <RoundButton
             icon={faXmark}
-            label={draft ? 'Stop drawing' : 'Cancel'}
+            label={draft ? t('Stop drawing') : t('Cancel')}
             onPress={cancel.run}
           />
           <Stack grow gap="xxs">
@@ -70,7 +71,7 @@ export function DrawingPanel({ draft, undo, main, hint, fault, ...props }: Props
           {undo !== null && (
             <RoundButton
               icon={faRotateLeft}
-              label="Undo"
+              label={t('Undo')}
               disabled={!undo}
               onPress={() => undo?.()}
             />
@@ -102,7 +103,7 @@ export function useToolEnding(form: string | { discard(): Promise<void> }, isSav
   useEffect(() => {
     if (!gone) return;
     stopShapeTool();
-    toast('This stand has been deleted.', 'danger');
+    toast(t('This stand has been deleted.'), 'danger');
   }, [gone]);
 
   const latest = useLatest(form);

@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { formatArea } from '@tallmo/domain/figures';
 import { extentOf, withSurroundings, type LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { totalArea } from '@tallmo/domain/reports/totals';
 import { useEffect, useMemo, useState } from 'react';
 import { standOfPlanAt } from '@/stores/field/position';
@@ -37,17 +38,19 @@ export function MergeTool({ standIds: first }: { standIds: string[] }) {
   const isEnough = picked.length > 1;
   return (
     <DrawingPanel
-      label="Merge"
-      title="Merge stands"
+      label={t('Merge')}
+      title={t('Merge stands')}
       subtitle={formatArea(totalArea(picked))}
       onTap={toggle}
       undo={null}
-      main={{ label: 'Next', run: isEnough ? review : undefined }}
+      main={{ label: t('Next'), run: isEnough ? review : undefined }}
       figures={
         <PieceAreas pieces={picked.map((stand) => ({ ...stand, name: standName(stand) }))} />
       }
       hint={
-        isEnough ? 'Tap more stands, or tap one again to leave it out.' : 'Tap the stands to merge.'
+        isEnough
+          ? t('Tap more stands, or tap one again to leave it out.')
+          : t('Tap the stands to merge.')
       }
     >
       <PiecesOnMap pieces={picked} />

@@ -2,6 +2,7 @@ import { faScissors } from '@fortawesome/free-solid-svg-icons/faScissors';
 import { parseParts } from '@tallmo/domain/authority/area';
 import { overlapWords, type LayerOverlap } from '@tallmo/domain/authority/protection';
 import { LEAST_HA } from '@tallmo/domain/drawing/reshape';
+import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { areaAround } from '@tallmo/domain/reshaping/split';
 import { Button } from '@/components/kit/Button';
@@ -23,7 +24,7 @@ export function OwnStandButton({ stand, overlaps }: { stand: Stand; overlaps: La
       kind: 'secondary' as const,
     }));
     const overlap = partial[1]
-      ? await choose({ title: 'Cut out which area?', choices })
+      ? await choose({ title: t('Cut out which area?'), choices })
       : partial[0];
     if (!overlap) return;
     const areas = await planLayers().areasInReach('all');
@@ -38,7 +39,7 @@ export function OwnStandButton({ stand, overlaps }: { stand: Stand; overlaps: La
     <Button
       kind="secondary"
       icon={faScissors}
-      label="Make this its own stand"
+      label={t('Make this its own stand')}
       busy={busy}
       onPress={run}
     />

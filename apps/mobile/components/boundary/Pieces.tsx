@@ -1,5 +1,6 @@
 import { formatArea } from '@tallmo/domain/figures';
 import type { Boundary, LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import type { Feature, FeatureCollection, Geometry } from 'geojson';
 import { useMemo } from 'react';
 import { Swatch } from '@/components/kit/Icon';
@@ -37,7 +38,7 @@ export function PieceAreas({ pieces }: { pieces: readonly Pick<Piece, 'name' | '
         </Stack>
       ))}
       {pieces.length > MOST_LISTED && (
-        <Text variant="label">{`${pieces.length - MOST_LISTED} more`}</Text>
+        <Text variant="label">{t('{{more}} more', { more: pieces.length - MOST_LISTED })}</Text>
       )}
     </Stack>
   );

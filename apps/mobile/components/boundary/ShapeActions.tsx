@@ -2,6 +2,7 @@ import { faDrawPolygon } from '@fortawesome/free-solid-svg-icons/faDrawPolygon';
 import { faObjectGroup } from '@fortawesome/free-solid-svg-icons/faObjectGroup';
 import { faScissors } from '@fortawesome/free-solid-svg-icons/faScissors';
 import type { Cut } from '@tallmo/domain/drawing/reshape';
+import { t } from '@tallmo/domain/language';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { Button } from '@/components/kit/Button';
 import { useAction } from '@/components/kit/useAction';
@@ -12,11 +13,11 @@ export function StandShapeActions({ standId }: { standId: string }) {
   if (!useMayWrite('stand')) return null;
   return (
     <ActionTiles>
-      <ActionTile icon={faScissors} label="Split" onPress={() => openSplit({ standId })} />
-      <ActionTile icon={faObjectGroup} label="Merge" onPress={() => openMerge([standId])} />
+      <ActionTile icon={faScissors} label={t('Split')} onPress={() => openSplit({ standId })} />
+      <ActionTile icon={faObjectGroup} label={t('Merge')} onPress={() => openMerge([standId])} />
       <ActionTile
         icon={faDrawPolygon}
-        label="Edit boundary"
+        label={t('Edit boundary')}
         onPress={() => openBoundary(standId)}
       />
     </ActionTiles>
@@ -41,7 +42,7 @@ export function SplitByButton({ shape, onOpened }: SplitByProps) {
       small
       kind="secondary"
       icon={faScissors}
-      label="Split a stand"
+      label={t('Split a stand')}
       busy={busy}
       onPress={run}
     />

@@ -3,6 +3,7 @@ import { ReshapeError, type Cut } from '@tallmo/domain/drawing/reshape';
 import { formatArea } from '@tallmo/domain/figures';
 import { withSurroundings, type LonLat } from '@tallmo/domain/geo/geometry';
 import { enclose } from '@tallmo/domain/geo/rings';
+import { t } from '@tallmo/domain/language';
 import { GOAL_CLASS_MEANINGS, type GoalClass } from '@tallmo/domain/records/stand';
 import { ledToBorder } from '@tallmo/domain/reshaping/split';
 import { useDeferredValue, useEffect, useMemo } from 'react';
@@ -35,8 +36,8 @@ const BLANK: Draft = { points: [], closed: false, given: null, goalClass: null }
 const ROOM_TO_TAP = 0.08;
 
 const SHAPES = [
-  { value: false, label: 'Line' },
-  { value: true, label: 'Area' },
+  { value: false, label: t('Line') },
+  { value: true, label: t('Area', { context: 'shape' }) },
 ];
 
 export function SplitTool({ standId, given, goalClass, next }: SplitTarget) {
@@ -123,37 +124,37 @@ function SplitPanel({
     const { edits, label } = workOut({ tool: 'split', standId, by, goalClass });
     const seq = await form.save({}, edits, label);
     stopShapeTool();
-    toastUndoable(`Stand ${label.details.stand} split`, seq);
+    toastUndoable(t('Stand {{stand}} split', { stand: label.details.stand }), seq);
   }
 
   const goals = [null, ...(['NS', 'NO'] as const).filter((goal) => goal !== stand?.goalClass)].map(
-    (value) => ({ value, label: value ?? stand?.goalClass ?? 'None' }),
+    (value) => ({ value, label: value ?? stand?.goalClass ?? t('None') }),
   );
   const chosenGoal = goalClass ?? stand?.goalClass;
   function hint() {
     if (isGivenArea && !next) {
       return chosenGoal
-        ? `Goal inside the area: ${GOAL_CLASS_MEANINGS[chosenGoal]}`
-        : 'Choose a goal class for the ground inside the area.';
+        ? t('Goal inside the area: {{goal}}', { goal: GOAL_CLASS_MEANINGS[chosenGoal] })
+        : t('Choose a goal class for the ground inside the area.');
     }
     if (result) return undefined;
     return closed
-      ? 'Tap each corner of the area to cut out.'
-      : 'Tap a line across the stand, from side to side.';
+      ? t('Tap each corner of the area to cut out.')
+      : t('Tap a line across the stand, from side to side.');
   }
 
   const last =
     draft.points.length > 0 ? () => change({ points: draft.points.slice(0, -1) }) : undefined;
   return (
     <DrawingPanel
-      label="Split"
-      title={initial ? `Split ${standName(stand ?? initial)}` : 'Split'}
+      label={t('Split')}
+      title={initial ? t('Split {{stand}}', { stand: standName(stand ?? initial) }) : t('Split')}
       subtitle={stand && formatArea(stand.areaHa)}
       draft={{ dirty: draft.points.length > 0, discard: form.discard }}
       onTap={(point) => given || change((held) => ({ points: [...held.points, point] }))}
       undo={given ? () => change({ given: null, goalClass: null }) : last}
       main={{
-        label: next ? 'Next' : 'Save',
+        label: next ? t('Next') : t('Save'),
         run: result && points === dragged ? () => save(result.by) : undefined,
       }}
       figures={result && <PieceAreas pieces={result.stands} />}
@@ -164,7 +165,7 @@ function SplitPanel({
       <CutOnMap cut={drawn} />
       {isGivenArea && !next && (
         <ChoiceChips
-          label="Goal class"
+          label={t('Goal class')}
           options={goals}
           value={chosenGoal === stand?.goalClass ? null : goalClass}
           onChange={(chosen) => change({ goalClass: chosen })}
@@ -173,12 +174,12 @@ function SplitPanel({
       {!given && (
         <Stack row wrap gap="sm">
           <ChoiceChips
-            label="Split by"
+            label={t('Split by')}
             options={SHAPES}
             value={closed}
             onChange={(area) => change({ closed: area })}
           />
-          <Chip label="Track or note" onPress={pickSaved.run} />
+          <Chip label={t('Track or note')} onPress={pickSaved.run} />
         </Stack>
       )}
     </DrawingPanel>

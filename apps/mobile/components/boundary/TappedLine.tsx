@@ -1,6 +1,7 @@
 import { useValue } from '@legendapp/state/react';
 import type { Cut } from '@tallmo/domain/drawing/reshape';
 import { polygonsOf, type LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { useLayoutEffect, useMemo, useState } from 'react';
 import { useFieldLayers } from '@/components/field/fieldLayers';
 import { MapHandle } from '@/components/map/MapHandle';
@@ -39,7 +40,7 @@ export function LineHandles() {
     <MapHandle
       key={index}
       point={point}
-      label={`Point ${index + 1}`}
+      label={t('Point {{number}}', { number: index + 1 })}
       onDrag={(to) => line.drag(index, to)}
       onDrop={(to) => line.drop(index, to)}
       onPress={() => line.press(index)}

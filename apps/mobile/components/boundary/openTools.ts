@@ -1,5 +1,6 @@
 import type { Cut } from '@tallmo/domain/drawing/reshape';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { standsCutBy } from '@tallmo/domain/reshaping/split';
 import type { Conflict } from '@tallmo/replica';
 import { choose } from '@/components/kit/dialog';
@@ -28,14 +29,14 @@ const MOST_CHOICES = 6;
 export async function openSplitBy(given: Cut): Promise<boolean> {
   const view = planView$.peek();
   const stands = view ? standsCutBy(view, given).slice(0, MOST_CHOICES) : [];
-  if (stands.length === 0) throw new Error('It does not cut through any stand.');
+  if (stands.length === 0) throw new Error(t('It does not cut through any stand.'));
   const choices = stands.map((stand) => ({
     value: stand.id,
-    label: `Stand ${standName(stand)}`,
+    label: t('Stand {{stand}}', { stand: standName(stand) }),
     kind: 'secondary' as const,
   }));
   const standId = stands[1]
-    ? await choose({ title: 'Split which stand?', choices })
+    ? await choose({ title: t('Split which stand?'), choices })
     : stands[0]?.id;
   if (standId) openSplit({ standId, given });
   return !!standId;

@@ -1,5 +1,6 @@
 import { LEAST_HA, ReshapeError } from '@tallmo/domain/drawing/reshape';
-import { formatArea, formatCount } from '@tallmo/domain/figures';
+import { formatArea } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { sumOf } from '@tallmo/domain/lists';
 import type { Taking } from '@tallmo/domain/reshaping/rework';
 import { reshape, type Recipe } from '@tallmo/domain/reshaping/tools';
@@ -12,7 +13,7 @@ import { replica } from '@/stores/replica';
 /** Works a reshaping out on the open plan, as it is now. */
 export function workOut(recipe: Recipe) {
   const view = planView$.peek();
-  if (!view) throw new ReshapeError('This plan is no longer open.');
+  if (!view) throw new ReshapeError(t('This plan is no longer open.'));
   return reshape(view, recipe, () => replica().newId());
 }
 
@@ -38,24 +39,26 @@ export async function confirmTakings(all: readonly Taking[]): Promise<boolean> {
   const deletes = takings[0].whole;
   return confirm({
     title: takings[1]
-      ? `Take ${area} from ${formatCount(takings.length, 'stand')}?`
-      : `Take ${area} from stand ${takings[0].from}?`,
+      ? t('Take {{area}} from {{some}} stands?', { area, some: takings.length })
+      : t('Take {{area}} from stand {{stand}}?', { area, stand: takings[0].from }),
     message: deletes
-      ? 'A stand that loses all its ground is deleted. Its operations, comments and plots move with the ground.'
-      : 'Ground belongs to one stand only, so that none is counted twice.',
+      ? t(
+          'A stand that loses all its ground is deleted. Its operations, comments and plots move with the ground.',
+        )
+      : t('Ground belongs to one stand only, so that none is counted twice.'),
     content: (
       <Card rows>
         {takings.slice(0, MOST_LISTED).map(({ from, areaHa, whole }, index) => (
           <Row
             key={index}
-            label={`Stand ${from}`}
+            label={t('Stand {{stand}}', { stand: from })}
             value={formatArea(areaHa)}
-            tag={whole ? 'All of it' : undefined}
+            tag={whole ? t('All of it') : undefined}
           />
         ))}
       </Card>
     ),
-    confirmLabel: 'Take the ground',
+    confirmLabel: t('Take the ground'),
     destructive: deletes,
   });
 }

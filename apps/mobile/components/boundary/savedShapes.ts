@@ -2,6 +2,7 @@ import type { Cut } from '@tallmo/domain/drawing/reshape';
 import { lineOf } from '@tallmo/domain/field/trackLine';
 import { boxesMeet, boxOf, type Box, type Shape } from '@tallmo/domain/geo/geometry';
 import { closeWalk } from '@tallmo/domain/geo/rings';
+import { t } from '@tallmo/domain/language';
 import { newestFirst } from '@tallmo/domain/lists';
 import { placeFigure } from '@tallmo/domain/notes/place';
 import { choose } from '@/components/kit/dialog';
@@ -29,7 +30,7 @@ async function shapesNear([west, south, east, north]: Box, linesOnly: boolean) {
   const view = planView$.peek();
   const walked = lineOf(track$.peek()?.points ?? []);
   const tracks: { name: string; shape: Cut }[] = fits(walked)
-    ? [{ name: 'Present track', shape: walked }]
+    ? [{ name: t('Present track'), shape: walked }]
     : [];
   for (const { id, name, closedAreaHa } of newestFirst(view?.list('track') ?? []).slice(
     0,
@@ -39,7 +40,7 @@ async function shapesNear([west, south, east, north]: Box, linesOnly: boolean) {
     const line = lineOf((await replica().readWhole(recordRef('track', id)))?.points ?? []);
     if (!fits(line)) continue;
     const area = closedAreaHa === null || linesOnly ? undefined : closeWalk(line.coordinates);
-    tracks.push({ name: name || 'Track', shape: area?.ok ? area.polygon : line });
+    tracks.push({ name: name || t('Track'), shape: area?.ok ? area.polygon : line });
   }
   const notes = newestFirst(view?.list('note') ?? []).flatMap(({ title, geometry }) =>
     fits(geometry) ? { name: title, shape: geometry } : [],
@@ -56,10 +57,10 @@ export async function chooseSavedShape(box: Box, { linesOnly = false } = {}): Pr
   }));
   return choose(
     choices.length > 0
-      ? { title: 'Use a track or a note', choices }
+      ? { title: t('Use a track or a note'), choices }
       : {
-          title: 'No track or note here',
-          message: 'Walk the line with Track on the map, then come back to use it.',
+          title: t('No track or note here'),
+          message: t('Walk the line with Track on the map, then come back to use it.'),
           cancelLabel: 'OK',
           choices,
         },

@@ -31,6 +31,7 @@ import { isOnEdge, nearestOn } from '@tallmo/domain/drawing/snapping';
 import type { Boundary, LonLat } from '@tallmo/domain/geo/geometry';
 import { repairArea } from '@tallmo/domain/geo/repair';
 import { boundaryFault, type AreaFault } from '@tallmo/domain/geo/validity';
+import { t } from '@tallmo/domain/language';
 import { outlineDigest } from '@tallmo/domain/reshaping/overlaps';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { dequal } from 'dequal';
@@ -63,8 +64,8 @@ interface Step extends Drawing {
 const UNDO_STEPS = 200;
 
 const WRONG_SIDE = {
-  hole: 'Start the hole inside the stand.',
-  part: 'Start the part outside the stand.',
+  hole: t('Start the hole inside the stand.'),
+  part: t('Start the part outside the stand.'),
 };
 
 export const firstDrawing = (stand?: Stand & { geometry: Boundary }): Drawing => ({
@@ -100,7 +101,9 @@ function faultOf(outline: Outline) {
 function faultAmong({ outline, neighbours }: Borders): Omit<AreaFault, 'reason'> | undefined {
   const [id, spoilt] = Object.entries(neighbours).find(([, moved]) => faultOf(moved)) ?? [];
   if (faultOf(outline) || !id || !spoilt) return faultOf(outline);
-  const message = `The border would cross another border of stand ${nameOfStand(id)}.`;
+  const message = t('The border would cross another border of stand {{stand}}.', {
+    stand: nameOfStand(id),
+  });
   return { message, at: faultOf(spoilt)?.at };
 }
 

@@ -1,5 +1,6 @@
 import { faFilter } from '@fortawesome/free-solid-svg-icons/faFilter';
 import { formatNumber } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { Card } from '@/components/kit/Card';
 import { SwitchRow } from '@/components/kit/SwitchRow';
 import { followList, type useChosenStands } from '@/stores/chosenStands';
@@ -12,8 +13,11 @@ export function FollowList({ chosen }: { chosen: ReturnType<typeof useChosenStan
     <Card rows>
       <SwitchRow
         icon={faFilter}
-        label="Only the stands in the list"
-        detail={`The list shows ${formatNumber(listed)} of ${formatNumber(total)} stands`}
+        label={t('Only the stands in the list')}
+        detail={t('The list shows {{some}} of {{all}} stands', {
+          some: formatNumber(listed),
+          all: formatNumber(total),
+        })}
         value={isPart}
         onChange={followList}
       />

@@ -6,8 +6,9 @@ import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { useNavigation } from '@react-navigation/native';
 import { formatArea } from '@tallmo/domain/figures';
 import { projected } from '@tallmo/domain/growth';
+import { grouped, plural, t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
-import { grouped } from '@tallmo/domain/values';
+import { totalArea } from '@tallmo/domain/reports/totals';
 import { useMemo } from 'react';
 import { UncheckedStandsNotice } from '@/components/authority/UncheckedStandsNotice';
 import { OverlapNotice } from '@/components/boundary/OverlapNotice';
@@ -23,7 +24,7 @@ import { Text } from '@/components/kit/Text';
 import { SyncBanner } from '@/components/sync/SyncBanner';
 import { EmptyPlanActions } from '@/components/transfer/EmptyPlanActions';
 import { size } from '@/constants/theme';
-import { dotted, formatCount } from '@/helpers/format';
+import { dotted } from '@/helpers/format';
 import { isFiltering, NO_FILTER } from '@/helpers/register/standQuery';
 import { useMayWrite, usePlan } from '@/stores/plan';
 import { changeQuery, selection$, setSelected, useRegister, useSelection } from '@/stores/register';
@@ -39,9 +40,13 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
   const openId = useOpenStandId();
   const mayAdd = useMayWrite('stand');
   const { query, facts, shown, total } = useRegister(useTabShown());
-  const areaHa = useMemo(() => shown.reduce((sum, stand) => sum + stand.areaHa, 0), [shown]);
+  const areaHa = useMemo(() => totalArea(shown), [shown]);
   const count =
-    (shown.length < total ? `${grouped(shown.length)} of ` : '') + formatCount(total, 'stand');
+    shown.length < total
+      ? plural(total, '{{some}} of {{count}} stand', '{{some}} of {{count}} stands', {
+          some: grouped(shown.length),
+        })
+      : plural(total, '{{count}} stand', '{{count}} stands');
   const anyProjected = useMemo(
     () => shown.some((stand) => projected(stand, facts.season) !== stand),
     [shown, facts.season],
@@ -62,23 +67,23 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
     total > 0 ? (
       <EmptyState
         icon={faMagnifyingGlass}
-        title="No stand matches"
-        message="Try another number, or fewer filters."
+        title={t('No stand matches')}
+        message={t('Try another number, or fewer filters.')}
       >
         <Button
           kind="secondary"
-          label="Show all stands"
+          label={t('Show all stands')}
           onPress={() => changeQuery({ search: '', filter: NO_FILTER })}
         />
       </EmptyState>
     ) : (
       <EmptyState
         icon={faTree}
-        title="No stands yet"
+        title={t('No stands yet')}
         message={
           mayAdd
-            ? 'Draw them on the map, or import a file.'
-            : 'They appear here when the owner adds them.'
+            ? t('Draw them on the map, or import a file.')
+            : t('They appear here when the owner adds them.')
         }
       >
         <EmptyPlanActions />
@@ -87,7 +92,7 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
 
   return (
     <Page
-      title={besideMap && plan ? plan.name : 'Stands'}
+      title={besideMap && plan ? plan.name : t('Stands')}
       subtitle={total > 0 ? dotted(count, formatArea(areaHa)) : plan?.name}
       compact={besideMap}
       scroll={false}
@@ -98,13 +103,13 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
             {mayAdd && (
               <RoundButton
                 icon={selection ? faXmark : faListCheck}
-                label={selection ? 'Stop selecting' : 'Select stands'}
+                label={selection ? t('Stop selecting') : t('Select stands')}
                 onPress={() => selection$.set(selection ? null : new Set())}
               />
             )}
             <RoundButton
               icon={faSliders}
-              label="Sort and filter"
+              label={t('Sort and filter')}
               accent={isFiltering(query.filter)}
               onPress={() => navigation.navigate('StandFilter')}
             />
@@ -116,7 +121,7 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
           {!besideMap && <SyncBanner />}
           {total > 0 && (
             <SearchField
-              label="Search stands"
+              label={t('Search stands')}
               value={query.search}
               onChange={(search) => changeQuery({ search })}
               onSubmit={() => asked && open(asked)}
@@ -124,7 +129,7 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
           )}
           {anyProjected && (
             <Text variant="caption" tone="muted">
-              Ages and volumes are projected to today.
+              {t('Ages and volumes are projected to today.')}
             </Text>
           )}
           {selection && <SelectionBar shown={shown} />}

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { mainSpecies } from '@tallmo/domain/species';
 import { useDeferredValue, useMemo, useState } from 'react';
@@ -52,7 +53,7 @@ export function RegisterTable({ stands, facts, sort, onSort, ...table }: Props) 
   return (
     <Table
       {...table}
-      label="Stand register"
+      label={t('Stand register')}
       items={stands}
       head={<TableHead columns={columns} sort={sort} onSort={onSort} />}
       cellsOf={cellsOf}

@@ -1,7 +1,7 @@
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import { useNavigation } from '@react-navigation/native';
+import { grouped, t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
-import { grouped } from '@tallmo/domain/values';
 import { View } from 'react-native';
 import { Button } from '@/components/kit/Button';
 import { Icon } from '@/components/kit/Icon';
@@ -19,16 +19,23 @@ export function SelectionBar({ shown }: { shown: readonly Stand[] }) {
   return (
     <Stack row wrap gap="sm">
       <Stack grow>
-        <Text aria-live="polite" variant="label">{`${grouped(count)} selected`}</Text>
+        <Text aria-live="polite" variant="label">
+          {t('{{some}} selected', { some: grouped(count) })}
+        </Text>
       </Stack>
       {shown.length > 0 && (
         <Button
           kind="plain"
-          label={hasAll ? 'Select none' : 'Select all'}
+          label={hasAll ? t('Select none') : t('Select all')}
           onPress={() => setSelected(shown, !hasAll)}
         />
       )}
-      <Button small label="Change" disabled={count === 0} onPress={() => navigate('EditStands')} />
+      <Button
+        small
+        label={t('Change', { context: 'verb' })}
+        disabled={count === 0}
+        onPress={() => navigate('EditStands')}
+      />
     </Stack>
   );
 }

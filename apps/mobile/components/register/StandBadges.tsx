@@ -2,17 +2,23 @@ import { faBan } from '@fortawesome/free-solid-svg-icons/faBan';
 import { faCodeCompare } from '@fortawesome/free-solid-svg-icons/faCodeCompare';
 import { faCloudArrowUp } from '@fortawesome/free-solid-svg-icons/faCloudArrowUp';
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
+import { t } from '@tallmo/domain/language';
 import { View } from 'react-native';
 import { Icon } from '@/components/kit/Icon';
 import { Tag } from '@/components/kit/Tag';
 import type { StandFacts } from '@/helpers/register/standQuery';
 
 export const BADGES = {
-  conflict: { label: 'Edit in conflict', icon: faCodeCompare, tone: 'danger', tagTone: 'accent' },
-  failed: { label: 'Edit refused', icon: faBan, tone: 'danger', tagTone: 'danger' },
-  waiting: { label: 'Unsent edits', icon: faCloudArrowUp, tone: 'warning', tagTone: 'waiting' },
+  conflict: {
+    label: t('Edit in conflict'),
+    icon: faCodeCompare,
+    tone: 'danger',
+    tagTone: 'accent',
+  },
+  failed: { label: t('Edit refused'), icon: faBan, tone: 'danger', tagTone: 'danger' },
+  waiting: { label: t('Unsent edits'), icon: faCloudArrowUp, tone: 'warning', tagTone: 'waiting' },
   overlapped: {
-    label: 'Authority overlap',
+    label: t('Authority overlap'),
     icon: faTriangleExclamation,
     tone: 'danger',
     tagTone: 'danger',

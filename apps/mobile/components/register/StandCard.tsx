@@ -1,6 +1,7 @@
 import { faChevronRight } from '@fortawesome/free-solid-svg-icons/faChevronRight';
 import { formatArea, formatQuantity } from '@tallmo/domain/figures';
 import { asShown } from '@tallmo/domain/growth';
+import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { StyleSheet } from 'react-native';
 import { Card } from '@/components/kit/Card';
@@ -43,7 +44,7 @@ export function StandCard({ stand, facts, selected, onPress }: Props) {
         <Stack gap="xs">
           <Stack row>
             <Text variant="heading" style={styles.fill}>
-              Stand {facts.nameOf(stand)}
+              {t('Stand {{stand}}', { stand: facts.nameOf(stand) })}
             </Text>
             <Text variant="label">{formatArea(stand.areaHa)}</Text>
             {selected === undefined ? (
@@ -59,8 +60,8 @@ export function StandCard({ stand, facts, selected, onPress }: Props) {
             <Text variant="value" tone="muted" style={styles.fill}>
               {dotted(
                 speciesText(stand),
-                ageYears !== null && unbroken(formatQuantity(ageYears, 'years')),
-                volumeM3Ha !== null && unbroken(formatQuantity(volumeM3Ha, 'm³/ha')),
+                ageYears !== null && unbroken(formatQuantity(ageYears, t('years'))),
+                volumeM3Ha !== null && unbroken(formatQuantity(volumeM3Ha, t('m³/ha'))),
               )}
             </Text>
           </Stack>

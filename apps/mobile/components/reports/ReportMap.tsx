@@ -1,5 +1,6 @@
 import { faChevronLeft } from '@fortawesome/free-solid-svg-icons/faChevronLeft';
 import { faChevronRight } from '@fortawesome/free-solid-svg-icons/faChevronRight';
+import { t } from '@tallmo/domain/language';
 import { SHEET } from '@tallmo/domain/reports/mapSheets';
 import { useMemo } from 'react';
 import { View } from 'react-native';
@@ -39,8 +40,12 @@ export function ReportMap({ report: { maps }, turned, onTurn }: Props) {
   const fontSize = texts.length > FEW_STANDS ? SHEET.numberSize : mapStroke.numberOnScreen;
   const pager = count > 1 && (
     <Stack row gap="sm">
-      <RoundButton icon={faChevronLeft} label="Previous map" onPress={() => onTurn(turned - 1)} />
-      <RoundButton icon={faChevronRight} label="Next map" onPress={() => onTurn(turned + 1)} />
+      <RoundButton
+        icon={faChevronLeft}
+        label={t('Previous map')}
+        onPress={() => onTurn(turned - 1)}
+      />
+      <RoundButton icon={faChevronRight} label={t('Next map')} onPress={() => onTurn(turned + 1)} />
     </Stack>
   );
 
@@ -49,7 +54,7 @@ export function ReportMap({ report: { maps }, turned, onTurn }: Props) {
       <View
         accessible
         role="img"
-        aria-label="The numbered stands"
+        aria-label={t('The numbered stands')}
         style={{ aspectRatio: SHEET.width / height }}
       >
         <Svg width="100%" height="100%" viewBox={`0 0 ${SHEET.width} ${height}`}>

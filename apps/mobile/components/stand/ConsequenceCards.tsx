@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { proposalWords } from '@tallmo/domain/proposals';
 import { OPERATION_LABELS } from '@tallmo/domain/records/operation';
 import { StyleSheet } from 'react-native';
@@ -36,7 +37,11 @@ export function ConsequenceCards({
     <>
       {update && (
         <Card rows>
-          <SwitchRow label="Update the stand" value={chosen.updates} onChange={answer('update')} />
+          <SwitchRow
+            label={t('Update the stand')}
+            value={chosen.updates}
+            onChange={answer('update')}
+          />
           {chosen.updates && (
             <CardLine>
               <StandChanges stand={stand} update={update} />
@@ -48,7 +53,7 @@ export function ConsequenceCards({
         <Card rows>
           {proposal && (
             <SwitchRow
-              label="Close the proposal"
+              label={t('Close the proposal')}
               detail={proposalWords(proposal)}
               value={chosen.closes}
               onChange={answer('close')}
@@ -56,7 +61,7 @@ export function ConsequenceCards({
           )}
           {outdated.length > 0 && (
             <SwitchRow
-              label="Remove outdated proposals"
+              label={t('Remove outdated proposals')}
               detail={outdated.map(proposalWords).join(', ')}
               value={chosen.dropsOutdated}
               onChange={answer('outdated')}
@@ -65,7 +70,7 @@ export function ConsequenceCards({
         </Card>
       )}
       {followUps.length > 0 && (
-        <Card rows title="Propose follow-ups">
+        <Card rows title={t('Propose follow-ups')}>
           {followUps.map(({ type, text, wanted, error }) => (
             <CardLine key={type}>
               <Stack row wrap gap="sm" style={styles.followUp}>
@@ -76,7 +81,7 @@ export function ConsequenceCards({
                 />
                 {wanted && (
                   <YearInput
-                    label={`${OPERATION_LABELS[type]}, year`}
+                    label={t('{{operation}}, year', { operation: OPERATION_LABELS[type] })}
                     text={text}
                     invalid={!!error}
                     onChange={(year) => onChange({ years: { ...draft.years, [type]: year } })}
@@ -103,7 +108,7 @@ function YearInput(props: {
       selectTextOnFocus
       aria-label={props.label}
       inputMode="numeric"
-      placeholder="Year"
+      placeholder={t('Year')}
       invalid={props.invalid}
       value={props.text}
       onChangeText={props.onChange}

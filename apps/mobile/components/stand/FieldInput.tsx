@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { isFigure, type Field } from '@tallmo/domain/records/field';
 import { tidyCode } from '@tallmo/domain/standEdits';
 import { CardLine } from '@/components/kit/Card';
@@ -14,7 +15,7 @@ interface Props {
 }
 
 const optionsFor = ({ choices = {}, meanings, default: initial }: Field) => [
-  ...(initial === null ? [{ value: '', label: 'Not set' }] : []),
+  ...(initial === null ? [{ value: '', label: t('Not set') }] : []),
   ...optionsOf(choices).map(({ value, label }) => ({
     value,
     label: meanings ? `${label} – ${meanings[value]}` : label,

@@ -1,4 +1,5 @@
 import { formatVolume } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { harvestOf, isHarvest } from '@tallmo/domain/operations';
 import { OPERATION_LABELS, operationKind } from '@tallmo/domain/records/operation';
 import type { Stand } from '@tallmo/domain/records/stand';
@@ -18,7 +19,7 @@ import { numberText, type Reading } from './readDraft';
 
 const { fields } = operationKind;
 const TYPES = optionsOf(OPERATION_LABELS);
-const NO_TYPE = { value: '', label: 'Choose a type' } as const;
+const NO_TYPE = { value: '', label: t('Choose a type') } as const;
 const STATUSES = optionsOf(fields.status.choices as Record<OperationDraft['status'], string>);
 
 const REMOVALS = ['25', '30', '35'].map((value) => ({ value, label: `${value} %` }));
@@ -94,7 +95,7 @@ export function OperationFormFields({
           <TextField
             label={fields.plannedYear.label}
             inputMode="numeric"
-            placeholder="Not decided"
+            placeholder={t('Not decided')}
             value={draft.plannedYear}
             error={errors.plannedYear}
             onChange={(plannedYear) => change({ plannedYear })}
@@ -113,7 +114,7 @@ export function OperationFormFields({
               />
               <CardLine>
                 <ChoiceChips
-                  label="Usual shares"
+                  label={t('Usual shares')}
                   options={REMOVALS}
                   value={draft.removalPercent}
                   onChange={setRemoval}
@@ -124,13 +125,17 @@ export function OperationFormFields({
           {isDone && (
             <FieldInput
               field={fields.volumeM3}
-              hint={!consequences && stand ? 'A correction leaves the stand as it is' : undefined}
+              hint={
+                !consequences && stand ? t('A correction leaves the stand as it is') : undefined
+              }
               value={draft.volumeM3 ?? numberText(consequences?.harvestM3)}
               error={errors.volumeM3}
               onChange={(volumeM3) => change({ volumeM3 })}
             />
           )}
-          {expectedM3 !== null && <Row label="Expected harvest" value={formatVolume(expectedM3)} />}
+          {expectedM3 !== null && (
+            <Row label={t('Expected harvest')} value={formatVolume(expectedM3)} />
+          )}
         </Card>
       )}
       {consequences && <ConsequenceCards {...consequences} draft={draft} onChange={change} />}

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { plainWords } from '@tallmo/domain/wording/fields';
 import { useState } from 'react';
@@ -14,13 +15,17 @@ export function OtherColumns({ columns }: { columns: Stand['otherColumns'] }) {
   const shown = unfolded || all.length === SHOWN_AT_FIRST + 1 ? all : all.slice(0, SHOWN_AT_FIRST);
   if (all.length === 0) return null;
   return (
-    <Card rows title="From the imported file">
+    <Card rows title={t('From the imported file')}>
       {shown.map(([name, value]) => (
         <Row key={name} label={name} value={plainWords(value)} />
       ))}
       {shown.length < all.length && (
         <CardLine>
-          <Button kind="plain" label={`Show all ${all.length}`} onPress={() => setUnfolded(true)} />
+          <Button
+            kind="plain"
+            label={t('Show all {{all}}', { all: all.length })}
+            onPress={() => setUnfolded(true)}
+          />
         </CardLine>
       )}
     </Card>

@@ -1,5 +1,7 @@
+import { t } from '@tallmo/domain/language';
 import { kindOf, type Entity } from '@tallmo/domain/records/kinds';
 import type { Edit } from '@tallmo/replica';
+import { thisRecord } from '@tallmo/domain/wording/kinds';
 import { useState, type ReactNode } from 'react';
 import { Button, type ButtonKind } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
@@ -42,7 +44,8 @@ interface Props<E extends Entity, Draft> {
   save?: Saver<E, Draft>;
   /** More ways to save, beside Save. */
   otherSaves?: { label: string; kind?: ButtonKind; run: Saver<E, Draft>; afterSave?(): void }[];
-  deletable?: boolean;
+  /** With it, a saved record can be deleted. */
+  deleteLabel?: string;
   children(form: RecordForm<E, Draft>, errors: Reading<E>['errors']): ReactNode;
 }
 
@@ -51,7 +54,6 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
   const { entity, title, subtitle, full, toolbar, beforeSave, afterSave, otherSaves } = props;
   const form = typeof props.form === 'string' ? undefined : props.form;
   const reading = form && props.read(form);
-  const noun = kindOf(entity).label.toLowerCase();
   const leave = useDiscardGuard(form?.dirty ?? false, form);
   const [failure, setFailure] = useState('');
 
@@ -59,7 +61,7 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
     if (!form || !reading || (beforeSave && !(await beforeSave(form)))) return;
     setFailure('');
     const seq = await form.save(reading.fields, props.alongside?.());
-    if (seq !== undefined) toastUndoable('Saved', seq);
+    if (seq !== undefined) toastUndoable(t('Saved'), seq);
     leave(afterSave && (() => afterSave(form)));
   }
 
@@ -69,10 +71,10 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
   };
 
   const remove = useAction(async () => {
-    if (!(await confirmDeletion(`Delete this ${noun}?`))) return;
+    if (!(await confirmDeletion(t('Delete {{record}}?', { record: thisRecord(entity) })))) return;
     const seq = await form?.deleteRecord();
     // Notes and comments are deleted for good.
-    toastUndoable('Deleted', kindOf(entity).conflictRule === 'author' ? undefined : seq);
+    toastUndoable(t('Deleted'), kindOf(entity).conflictRule === 'author' ? undefined : seq);
     leave();
   }, setFailure);
 
@@ -86,13 +88,15 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
   const footer = reading && (
     <>
       {!!faultyLabel && (
-        <Text variant="value" tone="muted" centered>{`Can't save yet: check ${faultyLabel}.`}</Text>
+        <Text variant="value" tone="muted" centered>
+          {t("Can't save yet: check {{field}}.", { field: faultyLabel })}
+        </Text>
       )}
-      <FieldError message={failure && `Not saved. ${failure}`} />
+      <FieldError message={failure && t('Not saved. {{failure}}', { failure })} />
       <Stack row>
         <SaveButton
           kind={otherSaves?.some(({ kind }) => !kind) ? 'secondary' : 'primary'}
-          label="Save"
+          label={t('Save')}
           shortcut="Enter"
           disabled={invalid}
           onFailure={setFailure}
@@ -122,9 +126,9 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
     >
       {props.form === 'gone' && <RecordGone entity={entity} />}
       {form && reading && props.children(form, reading.errors)}
-      {props.deletable && form?.initial && (
+      {!!props.deleteLabel && form?.initial && (
         <Card rows>
-          <DeleteRow label={`Delete ${noun}`} onPress={remove.run} />
+          <DeleteRow label={props.deleteLabel} onPress={remove.run} />
         </Card>
       )}
     </Sheet>

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { mixTotal, SPECIES, SPECIES_LABELS, type SpeciesMix } from '@tallmo/domain/species';
 import { withRemainder } from '@tallmo/domain/standEdits';
 import { Card, CardLine } from '@/components/kit/Card';
@@ -30,8 +31,12 @@ export function SpeciesEditor({ species: mix, noTrees, error, onChange }: Props)
     </Text>
   );
   return (
-    <Card rows title="Species" aside={!noTrees && total}>
-      <SwitchRow label="No trees" value={noTrees} onChange={(on) => onChange({ noTrees: on })} />
+    <Card rows title={t('Species')} aside={!noTrees && total}>
+      <SwitchRow
+        label={t('No trees')}
+        value={noTrees}
+        onChange={(on) => onChange({ noTrees: on })}
+      />
       {!noTrees &&
         SPECIES.map((species) => (
           <Stepper
@@ -42,7 +47,7 @@ export function SpeciesEditor({ species: mix, noTrees, error, onChange }: Props)
             step={STEP}
             max={100}
             value={mix[species]}
-            error={isShare(mix[species]) ? undefined : 'Use a whole number from 0 to 100'}
+            error={isShare(mix[species]) ? undefined : t('Use a whole number from 0 to 100')}
             onChange={(share) => onChange({ species: { ...mix, [species]: share } })}
           />
         ))}
@@ -59,7 +64,10 @@ export function SpeciesEditor({ species: mix, noTrees, error, onChange }: Props)
 /** One tap that brings the mix to 100 %. */
 function Remainder({ mix, onChange }: { mix: SpeciesMix; onChange(mix: SpeciesMix): void }) {
   const missing = 100 - mixTotal(mix);
-  const offer = missing > 0 ? `Give ${missing} % to` : `Take ${-missing} % from`;
+  const offer =
+    missing > 0
+      ? t('Give {{share}} % to', { share: missing })
+      : t('Take {{share}} % from', { share: -missing });
   const chips = SPECIES.flatMap((species) => {
     const whole = withRemainder(mix, species);
     const label = SPECIES_LABELS[species];

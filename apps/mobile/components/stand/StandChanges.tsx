@@ -1,4 +1,5 @@
 import { asShown } from '@tallmo/domain/growth';
+import { t } from '@tallmo/domain/language';
 import type { Stand, StandFields } from '@tallmo/domain/records/stand';
 import { mixWords } from '@tallmo/domain/standClasses';
 import {
@@ -29,9 +30,14 @@ export function StandChanges({ stand, update }: Props) {
   const lines = changed.filter((field) => field !== 'species' || !hasNewMix);
   return (
     <Stack gap="sm">
-      {changed.length === 0 && <Text tone="muted">The stand has these figures already.</Text>}
+      {changed.length === 0 && (
+        <Text tone="muted">{t('The stand has these figures already.')}</Text>
+      )}
       {hasNewMix &&
-        Object.entries({ 'Species now': before, 'New species': after }).map(([label, side]) => (
+        [
+          { label: t('Species now'), side: before },
+          { label: t('New species'), side: after },
+        ].map(({ label, side }) => (
           <Stack key={label} gap="xs">
             <Text variant="value" tone="muted">
               {label}

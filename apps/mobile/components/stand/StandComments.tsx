@@ -1,5 +1,6 @@
 import { faComment } from '@fortawesome/free-solid-svg-icons/faComment';
 import { useNavigation } from '@react-navigation/native';
+import { t } from '@tallmo/domain/language';
 import { newestFirst } from '@tallmo/domain/lists';
 import { memo } from 'react';
 import { Card } from '@/components/kit/Card';
@@ -19,7 +20,7 @@ export const StandComments = memo(function StandComments({ standId }: { standId:
 
   const ownId = replica$.peek()?.userId;
   return (
-    <Card rows title="Comments">
+    <Card rows title={t('Comments')}>
       {newestFirst(comments).map(({ id, text, authorId, createdAt }) => (
         <Row
           key={id}

@@ -1,5 +1,6 @@
 import { formatArea, formatVolume } from '@tallmo/domain/figures';
 import { asShown, projected } from '@tallmo/domain/growth';
+import { t } from '@tallmo/domain/language';
 import {
   filledFields,
   PROMINENT_FIELDS,
@@ -35,15 +36,15 @@ export function StandFigures({ stand: measured }: { stand: Stand }) {
       <CardLine>
         <Figures
           figures={[
-            { label: 'Area', value: formatArea(stand.areaHa) },
+            { label: t('Area'), value: formatArea(stand.areaHa) },
             ...PROMINENT_FIELDS.filter((name) => !fields[name].meanings).map(figure),
-            { label: 'Total volume', value: formatVolume(volumeOf(stand)) },
+            { label: t('Total volume'), value: formatVolume(volumeOf(stand)) },
           ]}
         />
         {stand !== measured && (
           <Stack row wrap gap="xs" style={styles.projection}>
             <Text variant="caption" tone="muted">
-              Projected.
+              {t('Projected.')}
             </Text>
             <Text variant="caption" tone="muted" centered style={styles.measured}>
               {measuredWords(measured, stand)}
@@ -60,7 +61,7 @@ export function StandFigures({ stand: measured }: { stand: Stand }) {
 
 export function StandSpecies({ stand }: { stand: Stand }) {
   return (
-    <Card title="Species">
+    <Card title={t('Species')}>
       {stand.species ? (
         <SpeciesBar mix={stand.species} />
       ) : (
@@ -75,7 +76,7 @@ export function MoreFacts({ stand }: { stand: Stand }) {
   if (filled.length === 0) return null;
   return (
     <Fold
-      label="More about the stand"
+      label={t('More about the stand')}
       summary={dotted(...filled.map((name) => fields[name].label))}
     >
       {filled.map((name) => (

@@ -1,5 +1,6 @@
 import { formatQuantity, parseTypedNumber } from '@tallmo/domain/figures';
 import { asShown, DATED_FIGURES, projected } from '@tallmo/domain/growth';
+import { t } from '@tallmo/domain/language';
 import { isFigure } from '@tallmo/domain/records/field';
 import {
   FOLDED_FIELDS,
@@ -26,7 +27,10 @@ import { standDraftOf, type StandDraft } from './standDraft';
 const { fields } = standKind;
 
 const storedWords = (stand: Stand) =>
-  `Of the stored age, ${valueWords('stand', 'ageYears', stand)}, and volume, ${valueWords('stand', 'volumeM3Ha', stand)}.`;
+  t('Of the stored age, {{age}}, and volume, {{volume}}.', {
+    age: valueWords('stand', 'ageYears', stand),
+    volume: valueWords('stand', 'volumeM3Ha', stand),
+  });
 
 /** Says which figures are projected, and what a new growth does to the volume. */
 function growthHints(stand: Stand, draft: StandDraft, untouched: StandDraft) {
@@ -34,7 +38,7 @@ function growthHints(stand: Stand, draft: StandDraft, untouched: StandDraft) {
   const today = projected(stand, draft.season);
   for (const name of DATED_FIGURES) {
     if (today[name] !== stand[name] && draft[name] === untouched[name]) {
-      hints[name] = `Projected from ${formatQuantity(stand[name])}`;
+      hints[name] = t('Projected from {{measured}}', { measured: formatQuantity(stand[name]) });
     }
   }
   const growth = parseTypedNumber(draft.growthM3Ha);
@@ -43,8 +47,8 @@ function growthHints(stand: Stand, draft: StandDraft, untouched: StandDraft) {
   const { volumeM3Ha } = asShown({ ...stand, growthM3Ha: growth.value });
   hints.growthM3Ha =
     stand.volumeSeason === null
-      ? 'Needs the date measured'
-      : `Gives ${formatQuantity(volumeM3Ha, 'm³/ha')} today`;
+      ? t('Needs the date measured')
+      : t('Gives {{volume}} today', { volume: formatQuantity(volumeM3Ha, fields.volumeM3Ha.unit) });
   return hints;
 }
 
@@ -80,7 +84,7 @@ export function StandFormFields({ form: { draft, change, initial, ref }, errors 
       {...bind('number')}
       label={fields.number.label}
       autoCorrect={false}
-      hint={isTaken ? 'Another stand has this number too.' : undefined}
+      hint={isTaken ? t('Another stand has this number too.') : undefined}
     />
   );
 
@@ -107,7 +111,7 @@ export function StandFormFields({ form: { draft, change, initial, ref }, errors 
         {initial && <CardLine>{numberField}</CardLine>}
       </Card>
       <Fold
-        label="More fields"
+        label={t('More fields')}
         summary={dotted(DATE_MEASURED, ...FOLDED_FIELDS.map((name) => fields[name].label))}
         needed={!!errors.ageSeason || FOLDED_FIELDS.some((name) => errors[name])}
       >
@@ -118,7 +122,7 @@ export function StandFormFields({ form: { draft, change, initial, ref }, errors 
             hint={
               initial && DATED_FIGURES.every((name) => draft[name] === untouched[name])
                 ? storedWords(initial)
-                : 'Of the age or volume that you type. Left empty, it is today.'
+                : t('Of the age or volume that you type. Left empty, it is today.')
             }
             max={isoDay()}
             value={draft.measuredOn}

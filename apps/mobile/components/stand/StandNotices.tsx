@@ -1,5 +1,6 @@
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
 import { useNavigation } from '@react-navigation/native';
+import { plural, t } from '@tallmo/domain/language';
 import { actionTitle } from '@tallmo/domain/wording/actions';
 import { changedRecordName } from '@tallmo/domain/wording/changes';
 import { Notice } from '@/components/kit/Notice';
@@ -10,7 +11,6 @@ import {
   standIdOfDraft,
   useLeftDrafts,
 } from '@/components/sync/leftDrafts';
-import { formatCount } from '@/helpers/format';
 import { isOnItsWay, touches, useHeldUp } from '@/stores/sync';
 
 /** This stand's work that has not reached the server, each with the way to it. */
@@ -31,11 +31,11 @@ export function StandNotices({ standId }: { standId: string }) {
           key={change.seq}
           tone="danger"
           icon={CHANGE_STATES.conflict.icon}
-          title="Settle the conflict"
+          title={t('Settle the conflict')}
           detail={
             change.changes.length > 1
               ? actionTitle(change)
-              : `${changedRecordName(change)} was also changed elsewhere.`
+              : t('{{record}} was also changed elsewhere.', { record: changedRecordName(change) })
           }
           onPress={() => navigate('Conflict', { seq: change.seq })}
         />
@@ -43,7 +43,11 @@ export function StandNotices({ standId }: { standId: string }) {
       {failed.length > 0 && (
         <Notice
           tone="danger"
-          title={`${formatCount(failed.length, 'change')} here failed`}
+          title={plural(
+            failed.length,
+            '{{count}} change here failed',
+            '{{count}} changes here failed',
+          )}
           detail={failed[0]?.reason}
           onPress={showWaiting}
         />
@@ -52,8 +56,12 @@ export function StandNotices({ standId }: { standId: string }) {
         <Notice
           tone="danger"
           icon={CHANGE_STATES.lost.icon}
-          title={`${formatCount(lost, 'change is', 'changes are')} missing on the server`}
-          detail="The server was restored from a backup."
+          title={plural(
+            lost,
+            '{{count}} change is missing on the server',
+            '{{count}} changes are missing on the server',
+          )}
+          detail={t('The server was restored from a backup.')}
           onPress={showWaiting}
         />
       )}
@@ -61,8 +69,8 @@ export function StandNotices({ standId }: { standId: string }) {
         <Notice
           tone="warning"
           icon={CHANGE_STATES.queued.icon}
-          title={`${formatCount(waiting, 'change')} not sent yet`}
-          detail="Safe on this device until there is coverage."
+          title={plural(waiting, '{{count}} change not sent yet', '{{count}} changes not sent yet')}
+          detail={t('Safe on this device until there is coverage.')}
           onPress={showWaiting}
         />
       )}
@@ -70,7 +78,7 @@ export function StandNotices({ standId }: { standId: string }) {
         <Notice
           key={draft.key}
           icon={faPen}
-          title="Continue your unsaved draft"
+          title={t('Continue your unsaved draft')}
           detail={draftName(draft)}
           onPress={() => continueDraft(draft)}
         />

@@ -3,6 +3,7 @@ import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { useNavigation } from '@react-navigation/native';
 import { formatQuantity, formatVolume } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { operationVolume } from '@tallmo/domain/operations';
 import { isOverdue } from '@tallmo/domain/proposals';
 import { OPERATION_LABELS, type Operation } from '@tallmo/domain/records/operation';
@@ -55,23 +56,23 @@ export const StandOperations = memo(function StandOperations({ standId }: { stan
 
   return (
     <>
-      <Card rows title="Proposed operations">
+      <Card rows title={t('Proposed operations')}>
         {proposed.map(rowOf)}
         {mayEdit && (
           <Row
             icon={faPlus}
-            label="Propose operation"
+            label={t('Propose operation')}
             onPress={() => navigate('Operation', { standId, status: 'proposed' })}
           />
         )}
         {!mayEdit && proposed.length === 0 && (
           <CardLine>
-            <Text tone="muted">Nothing is proposed for this stand.</Text>
+            <Text tone="muted">{t('Nothing is proposed for this stand.')}</Text>
           </CardLine>
         )}
       </Card>
       {done.length > 0 && (
-        <Card rows title="Completed operations">
+        <Card rows title={t('Completed operations')}>
           {done.map(rowOf)}
         </Card>
       )}

@@ -1,5 +1,6 @@
 import { parseTypedNumber } from '@tallmo/domain/figures';
 import { seasonOf } from '@tallmo/domain/growth';
+import { t } from '@tallmo/domain/language';
 import { proposalSeason } from '@tallmo/domain/operations';
 import type { Fields } from '@tallmo/domain/records/kinds';
 import type { Operation, OperationType } from '@tallmo/domain/records/operation';
@@ -45,7 +46,7 @@ function yearIn({ status, plannedYear }: OperationDraft): Typed<'operation'> {
 
 const typedIn = (draft: OperationDraft): Typed<'operation'> => ({
   standId: asIs(draft.standId),
-  type: draft.type ? asIs(draft.type) : { ok: false, message: 'Type is required' },
+  type: draft.type ? asIs(draft.type) : { ok: false, message: t('Type is required') },
   status: asIs(draft.status),
   doneDate: draft.status === 'done' ? pastDay(draft.doneDate) : asIs(null),
   ...yearIn(draft),

@@ -1,4 +1,5 @@
-import { parseTypedNumber } from '@tallmo/domain/figures';
+import { parseTypedNumber, typedNumber } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { checkField, type Checked } from '@tallmo/domain/records/checkPayload';
 import { isFigure, type Field } from '@tallmo/domain/records/field';
 import type { Entity, Fields, Values } from '@tallmo/domain/records/kinds';
@@ -16,13 +17,13 @@ export interface Reading<E extends Entity> {
 }
 
 /** A form asks for a season by this date. */
-export const DATE_MEASURED = 'Date measured';
+export const DATE_MEASURED = t('Date measured');
 
 export const asIs = (value: unknown): Checked<unknown> => ({ ok: true, value });
 
 /** A number as a field first shows it. The full value stays unless the user types another. */
 export const numberText = (value: number | null | undefined) =>
-  value == null ? '' : String(Number(value.toFixed(2)));
+  typedNumber(value && Number(value.toFixed(2)));
 
 /** A plain field's value as its control holds it. */
 export const textOf = (value: number | string | null | undefined) =>
@@ -32,11 +33,11 @@ export const parseText = (described: Field, text: string) =>
   isFigure(described) ? parseTypedNumber(text) : asIs(tidyCode(text));
 
 export function pastDay(typed: string | null): Checked<unknown> {
-  if (!typed) return { ok: false, message: 'Date is required' };
-  if (typed > isoDay()) return { ok: false, message: "Date can't be in the future" };
+  if (!typed) return { ok: false, message: t('Date is required') };
+  if (typed > isoDay()) return { ok: false, message: t("Date can't be in the future") };
   return day.safeParse(typed).success
     ? asIs(typed)
-    : { ok: false, message: "Date can't be before 1900" };
+    : { ok: false, message: t("Date can't be before 1900") };
 }
 
 /** Checks the fields that differ from `untouched`. The others are never sent. */

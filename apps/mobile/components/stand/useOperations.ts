@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { isOverdue, proposalsOf } from '@tallmo/domain/proposals';
 import type { Operation } from '@tallmo/domain/records/operation';
 import { formatDate } from '@/helpers/format';
@@ -16,7 +17,11 @@ export function useOperations(standId: string) {
 
 /** "Proposed 2027" or "Done 5 Jan 2027" */
 export function timingOf({ status, plannedYear, doneDate }: Operation): string {
-  if (isOverdue({ status, plannedYear })) return `Overdue ${plannedYear}`;
-  if (status === 'proposed') return plannedYear ? `Proposed ${plannedYear}` : 'Proposed';
-  return doneDate ? `Done ${formatDate(doneDate)}` : 'Done';
+  if (plannedYear && isOverdue({ status, plannedYear }))
+    return t('Overdue {{year}}', { year: plannedYear });
+  if (status === 'proposed')
+    return plannedYear ? t('Proposed {{year}}', { year: plannedYear }) : t('Proposed');
+  return doneDate
+    ? t('Done {{date}}', { date: formatDate(doneDate) })
+    : t('Done', { context: 'work' });
 }

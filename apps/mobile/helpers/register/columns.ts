@@ -1,5 +1,6 @@
 import { formatNumber, UNKNOWN } from '@tallmo/domain/figures';
 import { ageIn, volumeIn } from '@tallmo/domain/growth';
+import { t } from '@tallmo/domain/language';
 import { recordOf } from '@tallmo/domain/lists';
 import { isOverdue, proposalWords } from '@tallmo/domain/proposals';
 import { isFigure } from '@tallmo/domain/records/field';
@@ -59,18 +60,23 @@ export function speciesText(stand: Stand): string {
 
 export function nextOperationText({ id }: Stand, { proposed }: Facts): string | undefined {
   const next = proposed.get(id)?.[0];
-  return next && (isOverdue(next) ? `${proposalWords(next)}, overdue` : proposalWords(next));
+  return (
+    next &&
+    (isOverdue(next)
+      ? t('{{proposal}}, overdue', { proposal: proposalWords(next) })
+      : proposalWords(next))
+  );
 }
 
 const columns = {
   number: {
-    label: 'Number',
-    head: 'Stand',
+    label: t('Number'),
+    head: t('Stand'),
     text: (stand, { nameOf }) => nameOf(stand),
     rank: (_stand, _facts, place) => place,
   },
   area: {
-    label: 'Area',
+    label: t('Area'),
     unit: 'ha',
     numeric: true,
     text: ({ areaHa }) => formatNumber(areaHa, 2),
@@ -81,8 +87,8 @@ const columns = {
     columnOf,
   ),
   species: {
-    label: 'Main species',
-    head: 'Species',
+    label: t('Main species'),
+    head: t('Species'),
     text: speciesText,
     rank({ species }) {
       if (!species) return null;
@@ -92,7 +98,7 @@ const columns = {
   },
   ...recordOf(PLAIN_FIELDS, columnOf),
   operation: {
-    label: 'Proposed operation',
+    label: t('Proposed operation'),
     text: (stand, facts) => nextOperationText(stand, facts) ?? UNKNOWN,
     rank({ id }, { proposed }) {
       const next = proposed.get(id)?.[0];

@@ -123,7 +123,7 @@ export function searchStands(stands: readonly Stand[], typed: string) {
   const sought = typed
     .trim()
     .toLowerCase()
-    .replace(/^stand\s+(?=\d)/, '')
+    .replace(/^(stand|avdelning|avd\.?)\s*(?=\d)/, '')
     .replace(/^([\d:]+),(?=\d*$)/, '$1.');
   if (!sought) return stands;
   const hasLetters = /[^\d.:\s-]/.test(sought);

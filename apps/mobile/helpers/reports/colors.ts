@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { Line } from '@tallmo/domain/reports/report';
 import { SPECIES_CLASS_LABELS, type SpeciesClass } from '@tallmo/domain/standClasses';
 import type { MapDrawing } from '@tallmo/domain/reports/mapDrawing';
@@ -72,7 +73,7 @@ export function paintMap(drawing: MapDrawing, theme: Theme) {
         })),
       ...areas.map((area) => ({ label: area.layer.singular, color: inkOf(area), isLine: true })),
       ...(stands.some(({ overlaps }) => overlaps)
-        ? [{ label: 'Stand with an authority overlap', color: colors.text, isLine: true }]
+        ? [{ label: t('Stand with an authority overlap'), color: colors.text, isLine: true }]
         : []),
     ],
   };

@@ -1,3 +1,4 @@
+import { language, t } from '@tallmo/domain/language';
 import type { reportMaps } from '@tallmo/domain/reports/mapDrawing';
 import { SHEET } from '@tallmo/domain/reports/mapSheets';
 import type { Column, Line, ReportBody, Table } from '@tallmo/domain/reports/report';
@@ -112,7 +113,7 @@ export function reportHtml(report: Report, documentName: string): string {
   const { title, subtitle, maps } = report;
   const pages = paginate([opening(report), ...maps.map(mapPiece)], report.tables, tableHtml);
   const pageHtml = (content: string, index: number) =>
-    `<section><header><span>${title} · ${text(subtitle)}</span><span>Page ${index + 1} of ${pages.length}</span></header>${content}</section>`;
-  return `<!doctype html><html lang="en"><head><meta charset="utf-8"><title>${text(documentName)}</title>
+    `<section><header><span>${title} · ${text(subtitle)}</span><span>${t('Page {{number}} of {{all}}', { number: index + 1, all: pages.length })}</span></header>${content}</section>`;
+  return `<!doctype html><html lang="${language()}"><head><meta charset="utf-8"><title>${text(documentName)}</title>
     <style>${STYLE}</style></head><body>${each(pages, pageHtml)}</body></html>`;
 }

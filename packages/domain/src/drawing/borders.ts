@@ -6,6 +6,7 @@ import { Plane, type Ground } from '../geo/ground';
 import { soundBoundary } from '../geo/repair';
 import { closeWalk } from '../geo/rings';
 import { boundaryFault } from '../geo/validity';
+import { t } from '../language';
 import { greatest, sumOf } from '../lists';
 import {
   addCorner,
@@ -97,7 +98,7 @@ export function gripCorner(outline: Outline, corner: Corner, neighbours: Outline
 
 /** A walk seldom starts or stops right on the border. */
 const END_REACH_M = 30;
-const OFF_BORDER = "Start and end the line on the stand's border.";
+const OFF_BORDER = t("Start and end the line on the stand's border.");
 
 /** The outline with the line in place of the stretch of border between the line's ends. */
 export function replaceStretch(outline: Outline, { coordinates }: LineString): Outline {
@@ -139,7 +140,7 @@ export function replaceStretch(outline: Outline, { coordinates }: LineString): O
   );
   const redrawn = enclosed.ok && withRing(outline, place, outlineOf(enclosed.polygon).flat(2));
   if (!redrawn || boundaryFault(boundaryOf(redrawn))) {
-    throw new ReshapeError('The line crosses itself or another stretch of the border.');
+    throw new ReshapeError(t('The line crosses itself or another stretch of the border.'));
   }
   return redrawn;
 }

@@ -1,5 +1,6 @@
 import { keyOf, spotAt, type Spot } from '../geo/grid';
 import { covers, isTangled, partsOf, type Ground, type Plane, type Stretch } from '../geo/ground';
+import { t } from '../language';
 import { greatest, sumOf } from '../lists';
 import { knot, linesOf, SHARED_M, weld, type Line } from './weld';
 
@@ -78,7 +79,7 @@ export function refuseTangles(rings: Ground, lines: Line[] = []): void {
   const count = (paths: Line[]) => sumOf(paths, ({ length }) => length);
   const isLarge = count(lines) > FEW_POINTS.lines || count(rings) > FEW_POINTS.rings;
   if (isLarge && isTangled([...rings, ...lines])) {
-    throw new ReshapeError('This shape doubles back too many times to be worked with.');
+    throw new ReshapeError(t('This shape doubles back too many times to be worked with.'));
   }
 }
 

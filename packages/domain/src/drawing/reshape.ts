@@ -5,6 +5,7 @@ import { keyOf, signedArea, type Spot } from '../geo/grid';
 import { covers, partsOf, Plane, union, without, type Ground } from '../geo/ground';
 import { repairArea, soundBoundary, soundParts } from '../geo/repair';
 import { boundaryFault, LEAST_AREA_M2 } from '../geo/validity';
+import { t } from '../language';
 import { greatest, groupBy } from '../lists';
 import {
   cornersOf,
@@ -29,7 +30,7 @@ const groundIn = (plane: Plane, boundary: Boundary) => plane.groundOf(repairArea
 
 function standBoundary(parts: Ground[], plane: Plane): Boundary {
   const boundary = soundParts(parts, plane);
-  if (!boundary) throw new ReshapeError('This would leave a stand with no area.');
+  if (!boundary) throw new ReshapeError(t('This would leave a stand with no area.'));
   const fault = boundaryFault(boundary);
   if (fault) throw new ReshapeError(fault.message);
   return boundary;
@@ -47,7 +48,7 @@ function piecesAlong(boundary: Boundary, line: LineString): Boundary[] {
   const pieces = new Map(parted.flat().map(({ patch }) => [patch, [...patch.ground]]));
   if (pieces.size === 0) {
     throw new ReshapeError(
-      'The line does not cut through the stand. Start and end it outside the boundary.',
+      t('The line does not cut through the stand. Start and end it outside the boundary.'),
     );
   }
   // A part that the line did not cut goes with the piece that is nearest.
@@ -84,8 +85,9 @@ function divide(boundary: Boundary, area: Boundary, isTooSmall?: (patch: Side) =
 /** The stand's ground inside an area, and the rest. Each may be in several parts. */
 export function cutOut(boundary: Boundary, area: Boundary): [inside: Boundary, rest: Boundary] {
   const { inside, outside } = divide(boundary, area);
-  if (!inside) throw new ReshapeError('The area does not reach into the stand.');
-  if (!outside) throw new ReshapeError('The area covers the whole stand, so nothing is cut off.');
+  if (!inside) throw new ReshapeError(t('The area does not reach into the stand.'));
+  if (!outside)
+    throw new ReshapeError(t('The area covers the whole stand, so nothing is cut off.'));
   return [inside, outside];
 }
 
@@ -119,7 +121,7 @@ function tidied(united: Ground, from: Ground[], plane: Plane): Boundary {
 
 /** One boundary for all their ground. Borders within half a metre of each other disappear. */
 export function mergeBoundaries(boundaries: readonly Boundary[]): Boundary {
-  if (!boundaries[0]) throw new ReshapeError('Choose the stands to merge.');
+  if (!boundaries[0]) throw new ReshapeError(t('Choose the stands to merge.'));
   const plane = new Plane(boundaries[0]);
   const grounds = boundaries.map((boundary) => groundIn(plane, boundary));
   refuseTangles(grounds.flat());

@@ -40,7 +40,7 @@ export const LAND_CLASS_LABELS = {
   forest: t('Productive forest'),
   mire: t('Mire'),
   rock: t('Rock'),
-  field: t('Field', { context: 'land' }),
+  field: t('Field'),
   road: t('Road or power line'),
   water: t('Water'),
   other: t('Other land'),

@@ -7,10 +7,10 @@ import { formatArea } from '../figures';
 import { areaHa } from '../geo/geodesy';
 import type { Boundary } from '../geo/geometry';
 import { common, Plane } from '../geo/ground';
+import { grouped, listOf, t } from '../language';
 import { sumOf } from '../lists';
 import type { Stand } from '../records/stand';
 import { namerFor, sortByNumber } from '../standOrder';
-import { grouped } from '../values';
 import type { PlanReader } from './rework';
 
 /** Ground that two stands both count. */
@@ -140,11 +140,21 @@ export function overlapNote(overlaps: readonly StandOverlap[], stands: readonly 
     );
   const area = formatArea(sumOf(overlaps, (overlap) => overlap.areaHa));
   if (overlaps.length === 1) {
-    return `Stands ${pairs[0]?.[0]} and ${pairs[0]?.[1]} overlap, so ${area} is counted twice.`;
+    return t('Stands {{stands}} overlap, so {{area}} is counted twice.', {
+      stands: listOf(pairs.flat()),
+      area,
+    });
   }
   const named =
     pairs.map((pair) => pair.join('/')).join(', ') + (overlaps.length > MOST_NAMED ? ', …' : '');
   return overlaps.length < MOST_OVERLAPS
-    ? `${overlaps.length} pairs of stands overlap (${named}), so ${area} is counted twice.`
-    : `At least ${grouped(overlaps.length)} pairs of stands overlap (${named}), so ${area} or more is counted twice.`;
+    ? t('{{pairs}} pairs of stands overlap ({{named}}), so {{area}} is counted twice.', {
+        pairs: overlaps.length,
+        named,
+        area,
+      })
+    : t(
+        'At least {{pairs}} pairs of stands overlap ({{named}}), so {{area}} or more is counted twice.',
+        { pairs: grouped(overlaps.length), named, area },
+      );
 }

@@ -5,6 +5,7 @@ import { boundaryFigures } from '../geo/boundaryFigures';
 import { areaHa } from '../geo/geodesy';
 import { boundaryOfParts, polygonsOf, type Boundary } from '../geo/geometry';
 import { repairArea } from '../geo/repair';
+import { t } from '../language';
 import type { RecordRef, Values } from '../records/kinds';
 import { merge, mergeQuestions } from './merge';
 import { Rework, type PlanReader, type ReworkEdit } from './rework';
@@ -122,7 +123,7 @@ export function redoReshaping(
         made && booleanPointInPolygon(boundaryFigures(made).labelPoint, work.stand(id).geometry)
       );
     });
-    if (recipe.also && !isAsMade) throw new ReshapeError('The line now cuts off other pieces.');
+    if (recipe.also && !isAsMade) throw new ReshapeError(t('The line now cuts off other pieces.'));
   } else if (recipe.tool === 'merge') {
     const pieces = recipe.standIds.flatMap((id) => theirPieces(work, before.get(id), recipe));
     const standIds = [...new Set([...recipe.standIds, ...pieces])];
@@ -130,7 +131,7 @@ export function redoReshaping(
       const seen = recipe.seenChoices?.find((choice) => choice.field === field)?.values;
       return values.some((value) => !seen?.includes(value));
     });
-    if (isNew) throw new ReshapeError('The stands now differ in goal class, land class or lot.');
+    if (isNew) throw new ReshapeError(t('The stands now differ in goal class, land class or lot.'));
     merge(work, { ...recipe, standIds }, idFor);
   } else if (
     recipe.tool === 'border' &&

@@ -3,6 +3,7 @@ import { dequal } from 'dequal';
 import { ReshapeError, takeGround, withTaken } from '../drawing/reshape';
 import { areaHa } from '../geo/geodesy';
 import { boxesMeet, boxOf, type Boundary } from '../geo/geometry';
+import { t } from '../language';
 import {
   kindOf,
   STAND_CHILDREN,
@@ -41,7 +42,7 @@ export interface Taking {
   whole: boolean;
 }
 
-const STAND_GONE = 'A stand that this change needs has been deleted or merged.';
+const STAND_GONE = t('A stand that this change needs has been deleted or merged.');
 
 interface Staged {
   op: ReworkEdit['op'];
@@ -125,7 +126,7 @@ export class Rework {
       throw new ReshapeError(
         ref.entity === 'stand'
           ? STAND_GONE
-          : 'Something that this change builds on has been deleted.',
+          : t('Something that this change builds on has been deleted.'),
       );
     } else {
       const op = edit.op === 'update' ? (held?.op ?? edit.op) : edit.op;

@@ -3,6 +3,7 @@ import { boundaryFigures, type BoundaryFigures } from '../geo/boundaryFigures';
 import type { Boundary } from '../geo/geometry';
 import { repairArea } from '../geo/repair';
 import { boundaryFault } from '../geo/validity';
+import { t } from '../language';
 import type { StandFields } from '../records/stand';
 import { merge, mergeQuestions, type Merge } from './merge';
 import { Rework, type Held, type PlanReader, type ReworkEdit, type Taking } from './rework';
@@ -63,7 +64,8 @@ function sound(drawn: Boundary): Boundary {
 /** Returns the stand that the action is about. */
 export function applyTool(work: Rework, recipe: Reshaping, idFor: IdFor): string {
   if (recipe.tool === 'merge') {
-    if (recipe.standIds.length < 2) throw new ReshapeError('Choose at least two stands to merge.');
+    if (recipe.standIds.length < 2)
+      throw new ReshapeError(t('Choose at least two stands to merge.'));
     merge(work, recipe, idFor);
     return recipe.standIds[0] as string;
   }
@@ -98,13 +100,11 @@ export function reshape(plan: PlanReader, asked: Recipe, newId: () => string): R
   const standId = applyTool(work, recipe, (key) => (recipe.ids[key] ??= newId()));
   recipe.also?.forEach((edit) => work.apply(edit));
 
-  const stands = work
-    .reshaped()
-    .map((stand) => ({
-      ...stand,
-      name: work.nameOf(stand.id),
-      ...boundaryFigures(stand.geometry),
-    }));
+  const stands = work.reshaped().map((stand) => ({
+    ...stand,
+    name: work.nameOf(stand.id),
+    ...boundaryFigures(stand.geometry),
+  }));
   recipe.seenIds = [...new Set(stands.flatMap(({ geometry }) => work.idsNear(geometry)))];
   const edits = work.edits();
   const others = edits.filter(({ ref }) => ref.entity === 'stand' && ref.id !== standId);

@@ -1,6 +1,6 @@
 import { faObjectGroup } from '@fortawesome/free-solid-svg-icons/faObjectGroup';
 import { polygonsOf } from '@tallmo/domain/geo/geometry';
-import { listOf } from '@tallmo/domain/language';
+import { listOf, t } from '@tallmo/domain/language';
 import { proposalWords } from '@tallmo/domain/proposals';
 import { standKind, type Stand } from '@tallmo/domain/records/stand';
 import { mergeQuestions, type Merge } from '@tallmo/domain/reshaping/merge';
@@ -25,12 +25,12 @@ import { stopShapeTool } from '@/stores/boundary/editing';
 import { usePlanView, useRecords } from '@/stores/plan';
 import { replica } from '@/stores/replica';
 
-const TITLE = 'Merge stands';
+const TITLE = t('Merge stands');
 
 const QUESTIONS = {
-  goalClass: 'The stands have different goal classes. Which should hold?',
-  landClass: 'The stands have different land classes. Which should hold?',
-  lot: 'The stands are in different lots. Which should it be in?',
+  goalClass: t('The stands have different goal classes. Which should hold?'),
+  landClass: t('The stands have different land classes. Which should hold?'),
+  lot: t('The stands are in different lots. Which should it be in?'),
 };
 
 /** The stand that a merge would give, and what must be decided first. */
@@ -62,14 +62,18 @@ export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
     const seq = await replica().save(edits, label);
     stopShapeTool();
     navigation.goBack();
-    toastUndoable(`Merged into stand ${label.details.stand}`, seq);
+    toastUndoable(t('Merged into stand {{stand}}', { stand: label.details.stand }), seq);
   });
 
   const merged = result?.stands[0];
   if (!merged) {
     return (
       <Sheet title={TITLE}>
-        <EmptyState icon={faObjectGroup} title="These stands can't be merged" message={fault} />
+        <EmptyState
+          icon={faObjectGroup}
+          title={t("These stands can't be merged")}
+          message={fault}
+        />
       </Sheet>
     );
   }
@@ -82,7 +86,11 @@ export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
       title={TITLE}
       subtitle={listOf([merged.name, ...label.details.others])}
       footer={
-        <Button label={`Merge into stand ${merged.name}`} busy={save.busy} onPress={save.run} />
+        <Button
+          label={t('Merge into stand {{stand}}', { stand: merged.name })}
+          busy={save.busy}
+          onPress={save.run}
+        />
       }
     >
       {choices.map(({ field, values }) => (
@@ -92,7 +100,7 @@ export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
             label={standKind.fields[field].label}
             options={values.map((value) => ({
               value,
-              label: value === null ? 'None' : valueWords('stand', field, { [field]: value }),
+              label: value === null ? t('None') : valueWords('stand', field, { [field]: value }),
             }))}
             value={stand[field]}
             onChange={(value) => setChosen({ ...chosen, [field]: value })}
@@ -100,12 +108,12 @@ export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
         </Card>
       ))}
       {proposals.length > 0 && (
-        <Card rows title="Keep these proposals for the whole stand?">
+        <Card rows title={t('Keep these proposals for the whole stand?')}>
           {proposals.map(({ key, proposal, stands: on }) => (
             <SwitchRow
               key={key}
               label={proposalWords(proposal)}
-              detail={`Proposed for ${listOf(on)}`}
+              detail={t('Proposed for {{stands}}', { stands: listOf(on) })}
               value={!dropped.includes(key)}
               onChange={(keeps) =>
                 setDropped(keeps ? dropped.filter((other) => other !== key) : [...dropped, key])
@@ -114,7 +122,9 @@ export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
           ))}
         </Card>
       )}
-      {parts > 1 && <Notice title={`The stand will be in ${parts} separate parts.`} />}
+      {parts > 1 && (
+        <Notice title={t('The stand will be in {{parts}} separate parts.', { parts })} />
+      )}
       <StandFigures stand={stand} />
       <StandSpecies stand={stand} />
       <Card>

@@ -1,5 +1,6 @@
 import { faCircleCheck } from '@fortawesome/free-solid-svg-icons/faCircleCheck';
 import { formatArea } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import type { StandOverlap } from '@tallmo/domain/reshaping/overlaps';
 import { sortByNumber } from '@tallmo/domain/standOrder';
 import { useMemo } from 'react';
@@ -26,12 +27,14 @@ export function OverlapsSheet({ route }: ScreenProps<'Overlaps'>) {
     () => overlaps.filter(({ standIds }) => !standId || standIds.includes(standId)),
     [overlaps, standId],
   );
-  const advice = useMayWrite('stand') ? 'Which keeps the ground?' : 'An editor can repair them';
+  const advice = useMayWrite('stand')
+    ? t('Which keeps the ground?')
+    : t('An editor can repair them');
   return (
     <Sheet
       full
       scroll={false}
-      title="Overlapping stands"
+      title={t('Overlapping stands')}
       subtitle={shown.length > 0 ? advice : undefined}
     >
       <List
@@ -43,10 +46,10 @@ export function OverlapsSheet({ route }: ScreenProps<'Overlaps'>) {
             <EmptyState
               icon={faCircleCheck}
               tone="success"
-              title={standId ? 'This stand overlaps no other' : 'No ground is counted twice'}
+              title={standId ? t('This stand overlaps no other') : t('No ground is counted twice')}
             />
           ) : (
-            <LoadingState title="Looking for overlaps" />
+            <LoadingState title={t('Looking for overlaps')} />
           )
         }
       />
@@ -73,14 +76,18 @@ function OverlapCard({ standIds, areaHa }: StandOverlap) {
     if (!(await confirmTakings(work().takings.filter(({ whole }) => whole)))) return;
     const { edits, label } = work();
     toastUndoable(
-      `Stand ${label.details.stand} keeps the ground`,
+      t('Stand {{stand}} keeps the ground', { stand: label.details.stand }),
       await replica().save(edits, label),
     );
   });
 
   const [first, second] = stands;
   if (!first || !second) return null;
-  const title = `Stands ${first.name} and ${second.name} both count ${formatArea(areaHa)}`;
+  const title = t('Stands {{one}} and {{other}} both count {{area}}', {
+    one: first.name,
+    other: second.name,
+    area: formatArea(areaHa),
+  });
   return (
     <Card role="group" aria-label={title}>
       <Text variant="label">{title}</Text>
@@ -92,7 +99,7 @@ function OverlapCard({ standIds, areaHa }: StandOverlap) {
               key={id}
               grow
               kind="secondary"
-              label={`Give to ${name}`}
+              label={t('Give to {{stand}}', { stand: name })}
               onPress={() => repair.run(id)}
             />
           ))}

@@ -127,7 +127,7 @@ function PlotForm({ params, stand, subtitle }: FormProps) {
   return (
     <RecordFormSheet
       full
-      deletable
+      deleteLabel={t('Delete sample plot')}
       entity="samplePlot"
       title={start ? t('New sample plot') : TITLE}
       subtitle={subtitle}

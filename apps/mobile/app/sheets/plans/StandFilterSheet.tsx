@@ -1,5 +1,6 @@
 import { faArrowDownWideShort } from '@fortawesome/free-solid-svg-icons/faArrowDownWideShort';
 import { faCalendar } from '@fortawesome/free-solid-svg-icons/faCalendar';
+import { plural, t } from '@tallmo/domain/language';
 import { OPERATION_LABELS } from '@tallmo/domain/records/operation';
 import { GOAL_CLASSES, standKind, type Stand } from '@tallmo/domain/records/stand';
 import { SPECIES_CLASS_LABELS } from '@tallmo/domain/standClasses';
@@ -14,7 +15,6 @@ import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { SwitchRow } from '@/components/kit/SwitchRow';
 import { BADGES } from '@/components/register/StandBadges';
-import { formatCount } from '@/helpers/format';
 import { COLUMN_KEYS, COLUMNS } from '@/helpers/register/columns';
 import { isFiltering, NO_FILTER, type StandFilter } from '@/helpers/register/standQuery';
 import { useRecords } from '@/stores/plan';
@@ -50,18 +50,18 @@ export function StandFilterSheet({ navigation }: ScreenProps<'StandFilter'>) {
   return (
     <Sheet
       full
-      title="Sort and filter"
+      title={t('Sort and filter')}
       footer={
         <Stack row>
           <Button
             kind="secondary"
-            label="Clear filters"
+            label={t('Clear filters')}
             disabled={!isFiltering(filter)}
             onPress={() => changeQuery({ filter: NO_FILTER })}
           />
           <Button
             grow
-            label={`Show ${formatCount(shown.length, 'stand')}`}
+            label={plural(shown.length, 'Show {{count}} stand', 'Show {{count}} stands')}
             onPress={navigation.goBack}
           />
         </Stack>
@@ -70,7 +70,7 @@ export function StandFilterSheet({ navigation }: ScreenProps<'StandFilter'>) {
       <Card rows>
         <CardLine>
           <Select
-            label="Sort by"
+            label={t('Sort by')}
             options={SORTS}
             value={sort.by}
             onChange={(by) => changeQuery({ sort: { ...sort, by } })}
@@ -78,32 +78,40 @@ export function StandFilterSheet({ navigation }: ScreenProps<'StandFilter'>) {
         </CardLine>
         <SwitchRow
           icon={faArrowDownWideShort}
-          label="Highest first"
+          label={t('Highest first')}
           value={sort.descending}
           onChange={(descending) => changeQuery({ sort: { ...sort, descending } })}
         />
       </Card>
-      <AnyOf title="Lot" options={optionsIn(stands, 'lot')} {...bind('lots')} />
-      <AnyOf title="Main species" options={optionsOf(SPECIES_CLASS_LABELS)} {...bind('species')} />
-      <AnyOf title="Goal class" options={GOALS} {...bind('goalClasses')} />
+      <AnyOf title={t('Lot')} options={optionsIn(stands, 'lot')} {...bind('lots')} />
       <AnyOf
-        title="Development class"
+        title={t('Main species')}
+        options={optionsOf(SPECIES_CLASS_LABELS)}
+        {...bind('species')}
+      />
+      <AnyOf title={t('Goal class')} options={GOALS} {...bind('goalClasses')} />
+      <AnyOf
+        title={t('Development class')}
         options={optionsIn(stands, 'devClass')}
         {...bind('devClasses')}
       />
-      <AnyOf title="Land class" options={optionsIn(stands, 'landClass')} {...bind('landClasses')} />
       <AnyOf
-        title="Proposed operation"
+        title={t('Land class')}
+        options={optionsIn(stands, 'landClass')}
+        {...bind('landClasses')}
+      />
+      <AnyOf
+        title={t('Proposed operation')}
         options={optionsOf(OPERATION_LABELS)}
         {...bind('operations')}
       />
-      <Card rows title="Only stands with">
-        <SwitchRow icon={faCalendar} label="Overdue work" {...bind('overdue')} />
+      <Card rows title={t('Only stands with')}>
+        <SwitchRow icon={faCalendar} label={t('Overdue work')} {...bind('overdue')} />
         <SwitchRow icon={BADGES.waiting.icon} label={BADGES.waiting.label} {...bind('unsent')} />
         <SwitchRow
           icon={BADGES.overlapped.icon}
           label={BADGES.overlapped.label}
-          detail={unchecked ? 'Not checked for this plan yet' : undefined}
+          detail={unchecked ? t('Not checked for this plan yet') : undefined}
           disabled={unchecked && !filter.overlapped}
           {...bind('overlapped')}
         />

@@ -1,4 +1,5 @@
 import { faFilePdf } from '@fortawesome/free-solid-svg-icons/faFilePdf';
+import { t } from '@tallmo/domain/language';
 import type { Line, Table } from '@tallmo/domain/reports/report';
 import { useMemo, useState } from 'react';
 import { Platform } from 'react-native';
@@ -75,7 +76,7 @@ export function ReportSheet({ route }: ScreenProps<'Report'>) {
       footer={
         <Button
           icon={faFilePdf}
-          label="Export to PDF"
+          label={t('Export to PDF')}
           busy={exporting.busy}
           onPress={exporting.run}
         />

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { Card } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { TextField } from '@/components/kit/TextField';
@@ -21,10 +22,10 @@ export function CommentSheet({ route }: ScreenProps<'Comment'>) {
 
   return (
     <RecordFormSheet
-      deletable
+      deleteLabel={t('Delete comment')}
       entity="comment"
-      title={commentId ? 'Edit comment' : 'Add comment'}
-      subtitle={stand && `Stand ${standName(stand)}`}
+      title={commentId ? t('Edit comment') : t('Add comment')}
+      subtitle={stand && t('Stand {{stand}}', { stand: standName(stand) })}
       form={form}
       read={({ draft, initial }) =>
         readDraft('comment', typedIn(draft), initial && typedIn(initial))
@@ -35,8 +36,8 @@ export function CommentSheet({ route }: ScreenProps<'Comment'>) {
           <TextField
             autoFocus
             multiline
-            label="Comment"
-            placeholder="What should the others know?"
+            label={t('Comment')}
+            placeholder={t('What should the others know?')}
             value={draft.text}
             error={dirty ? errors.text : null}
             onChange={(text) => change({ text })}

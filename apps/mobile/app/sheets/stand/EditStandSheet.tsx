@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { readStand, standDraftOf } from '@/components/stand/standDraft';
@@ -13,7 +14,7 @@ export function EditStandSheet({ route }: ScreenProps<'EditStand'>) {
     <RecordFormSheet
       full
       entity="stand"
-      title={stand ? `Edit stand ${standName(stand)}` : 'Edit stand'}
+      title={stand ? t('Edit stand {{stand}}', { stand: standName(stand) }) : t('Edit stand')}
       form={form}
       read={readStand}
     >

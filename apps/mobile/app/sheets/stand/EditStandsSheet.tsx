@@ -1,5 +1,6 @@
-import { formatArea, formatCount } from '@tallmo/domain/figures';
+import { formatArea } from '@tallmo/domain/figures';
 import { measuredIn, seasonOf, withSeasons } from '@tallmo/domain/growth';
+import { plural, t } from '@tallmo/domain/language';
 import {
   isForest,
   PLAIN_FIELDS,
@@ -41,8 +42,8 @@ import { planView$, recordRef, standName } from '@/stores/plan';
 import { selection$, useSelectedStands } from '@/stores/register';
 import { replica } from '@/stores/replica';
 
-const TASKS = { field: 'Set a field', measured: DATE_MEASURED, propose: 'Propose operation' };
-const NO_FIELD = { value: '', label: 'Choose a field' } as const;
+const TASKS = { field: t('Set a field'), measured: DATE_MEASURED, propose: t('Propose operation') };
+const NO_FIELD = { value: '', label: t('Choose a field') } as const;
 const FIELDS = PLAIN_FIELDS.map((value) => ({ value, label: standKind.fields[value].label }));
 
 interface Draft extends OperationDraft {
@@ -66,6 +67,9 @@ const update = ({ id }: Stand, fields: Partial<StandFields>): Edit => ({
   fields,
 });
 
+const setLabel = ({ length }: Stand[]) =>
+  plural(length, 'Set it in {{count}} stand', 'Set it in {{count}} stands');
+
 const JOBS: Record<Draft['task'], (draft: Draft, stands: Stand[]) => Job> = {
   field({ field, text }, stands) {
     const { fields, errors } = readDraft('stand', {
@@ -73,15 +77,16 @@ const JOBS: Record<Draft['task'], (draft: Draft, stands: Stand[]) => Job> = {
         ? parseText(standKind.fields[field], text)
         : { ok: false, message: NO_FIELD.label },
     });
-    const counted = formatCount(stands.length, 'stand');
     const label =
-      field && fields[field] === null ? `Clear it in ${counted}` : `Set it in ${counted}`;
+      field && fields[field] === null
+        ? plural(stands.length, 'Clear it in {{count}} stand', 'Clear it in {{count}} stands')
+        : setLabel(stands);
     return { label, stands, errors, editOf: (stand) => update(stand, withSeasons(fields)) };
   },
   measured({ measuredOn }, stands) {
     const day = pastDay(measuredOn);
     return {
-      label: `Set it in ${formatCount(stands.length, 'stand')}`,
+      label: setLabel(stands),
       stands,
       errors: day.ok ? {} : { measuredOn: day.message },
       editOf: (stand) => update(stand, measuredIn(stand, seasonOf(measuredOn))),
@@ -103,7 +108,7 @@ const JOBS: Record<Draft['task'], (draft: Draft, stands: Stand[]) => Job> = {
       (stand) => (isForest(stand) || draft.type === 'other') && !hasIt(stand),
     );
     return {
-      label: `Propose for ${formatCount(stands.length, 'stand')}`,
+      label: plural(stands.length, 'Propose for {{count}} stand', 'Propose for {{count}} stands'),
       stands,
       errors,
       editOf: ({ id }) => ({
@@ -140,7 +145,7 @@ export function EditStandsSheet() {
     const type = task === 'propose' && draft.type;
     if (type && !(await confirmOperations(stands, protections, type, seasonIn(draft)))) return;
     const seq = await replica().save(stands.map(editOf), { kind: 'editStands' });
-    toastUndoable(seq === undefined ? 'Nothing to change' : 'Saved', seq);
+    toastUndoable(seq === undefined ? t('Nothing to change') : t('Saved'), seq);
     leave();
     selection$.set(null);
   }, setFailure);
@@ -148,11 +153,14 @@ export function EditStandsSheet() {
   return (
     <Sheet
       full
-      title="Change stands"
-      subtitle={dotted(formatCount(selected.length, 'stand'), formatArea(totalArea(selected)))}
+      title={t('Change stands')}
+      subtitle={dotted(
+        plural(selected.length, '{{count}} stand', '{{count}} stands'),
+        formatArea(totalArea(selected)),
+      )}
       footer={
         <>
-          <FieldError message={failure && `Not saved. ${failure}`} />
+          <FieldError message={failure && t('Not saved. {{failure}}', { failure })} />
           <Button
             label={label}
             disabled={stands.length === 0 || Object.keys(errors).length > 0}
@@ -163,7 +171,7 @@ export function EditStandsSheet() {
       }
     >
       <ChoiceChips
-        label="What to change"
+        label={t('What to change')}
         options={optionsOf(TASKS)}
         value={task}
         onChange={(chosen) => change({ task: chosen })}
@@ -172,7 +180,7 @@ export function EditStandsSheet() {
         <Card rows>
           <CardLine>
             <Select
-              label="Field"
+              label={t('Field', { context: 'record' })}
               options={field ? FIELDS : [NO_FIELD, ...FIELDS]}
               value={field}
               onChange={(name) =>
@@ -194,7 +202,9 @@ export function EditStandsSheet() {
         <Card>
           <DateField
             label={DATE_MEASURED}
-            hint="The stored ages and volumes stay as they are. Today's are projected from this date."
+            hint={t(
+              "The stored ages and volumes stay as they are. Today's are projected from this date.",
+            )}
             max={isoDay()}
             value={measuredOn}
             error={measuredOn && errors.measuredOn}
@@ -211,11 +221,11 @@ export function EditStandsSheet() {
       )}
       {leftOut > 0 && (
         <Notice
-          title={`${formatCount(leftOut, 'stand')} left out`}
-          detail="Those that are not forest, or have this proposal already."
+          title={plural(leftOut, '{{count}} stand left out', '{{count}} stands left out')}
+          detail={t('Those that are not forest, or have this proposal already.')}
         />
       )}
-      <Card title="Stands">
+      <Card title={t('Stands')}>
         <Text>{listNames(stands.map(standName))}</Text>
       </Card>
     </Sheet>

@@ -1,4 +1,5 @@
 import { formatArea } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { proposalsOf } from '@tallmo/domain/proposals';
 import { useMemo } from 'react';
 import { confirmOperation } from '@/components/authority/confirmOperation';
@@ -82,7 +83,7 @@ export function FellPartSheet({ route }: ScreenProps<'FellPart'>) {
       details: { ...label.details, felled: piece.name },
     });
     await discard();
-    toastUndoable(`Stand ${piece.name} felled`, seq);
+    toastUndoable(t('Stand {{stand}} felled', { stand: piece.name }), seq);
     return true;
   }
 
@@ -90,13 +91,13 @@ export function FellPartSheet({ route }: ScreenProps<'FellPart'>) {
     <RecordFormSheet
       full
       entity="operation"
-      title="Fell part of a stand"
-      subtitle={stand && `Stand ${standName(stand)}`}
+      title={t('Fell part of a stand')}
+      subtitle={stand && t('Stand {{stand}}', { stand: standName(stand) })}
       form={form}
       read={(held) =>
         consequences
           ? readWork(held, consequences)
-          : { fields: {}, errors: { standId: 'Choose a part' } }
+          : { fields: {}, errors: { standId: t('Choose a part') } }
       }
       save={save}
     >
@@ -104,10 +105,10 @@ export function FellPartSheet({ route }: ScreenProps<'FellPart'>) {
         <>
           {!!fault && <Notice tone="danger" title={fault} />}
           {split && (
-            <Card title="Which part was felled?">
+            <Card title={t('Which part was felled?')}>
               <StandsPicture stands={split.pieces} chosenId={piece?.id} />
               <ChoiceChips
-                label="Felled part"
+                label={t('Felled part')}
                 options={split.pieces.map(({ name, areaHa }, value) => ({
                   value,
                   label: `${name} · ${formatArea(areaHa)}`,

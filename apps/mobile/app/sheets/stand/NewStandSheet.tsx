@@ -1,5 +1,6 @@
 import { formatArea } from '@tallmo/domain/figures';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
+import { t } from '@tallmo/domain/language';
 import { anchorOf, nearestStands } from '@tallmo/domain/notes/place';
 import type { StandFields } from '@tallmo/domain/records/stand';
 import { nextStandNumber } from '@tallmo/domain/standEdits';
@@ -58,7 +59,7 @@ export function NewStandSheet({ route, navigation }: ScreenProps<'NewStand'>) {
     <RecordFormSheet
       full
       entity="stand"
-      title="New stand"
+      title={t('New stand')}
       subtitle={area}
       form={takingGround}
       read={(open) => {

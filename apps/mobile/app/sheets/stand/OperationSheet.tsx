@@ -1,4 +1,5 @@
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
+import { t } from '@tallmo/domain/language';
 import { OPERATION_LABELS } from '@tallmo/domain/records/operation';
 import { confirmOperation } from '@/components/authority/confirmOperation';
 import { openSplit } from '@/components/boundary/openTools';
@@ -26,8 +27,8 @@ const isNewWork = ({ draft, initial }: Form, fields: Reading<'operation'>['field
   (draft.type === 'finalFelling' && 'plannedYear' in fields);
 
 function titleOf({ operationId, status }: ScreenProps<'Operation'>['route']['params']) {
-  if (operationId) return status === 'done' ? 'Mark as done' : 'Edit operation';
-  return status === 'proposed' ? 'Propose operation' : 'Add operation done';
+  if (operationId) return status === 'done' ? t('Mark as done') : t('Edit operation');
+  return status === 'proposed' ? t('Propose operation') : t('Add operation done');
 }
 
 export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) {
@@ -53,12 +54,12 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
         ? replica().save([closing, ...edits], label)
         : open.save(fields, edits, label));
       if (closing) await open.discard();
-      if (seq !== undefined) toastUndoable('Saved', seq);
+      if (seq !== undefined) toastUndoable(t('Saved'), seq);
       return true;
     });
 
   const fellPart = {
-    label: 'Only part of it',
+    label: t('Only part of it'),
     kind: 'secondary' as const,
     async run({ draft: { doneDate, comment }, discard }: Form) {
       fellingBegun$.set({ doneDate, comment });
@@ -75,10 +76,10 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
   return (
     <RecordFormSheet
       full
-      deletable={status === undefined}
+      deleteLabel={status ? undefined : t('Delete operation')}
       entity="operation"
       title={titleOf(route.params)}
-      subtitle={stand && `Stand ${standName(stand)}`}
+      subtitle={stand && t('Stand {{stand}}', { stand: standName(stand) })}
       form={form}
       read={(open) => readWork(open, consequences)}
       save={save}
@@ -87,7 +88,7 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
       {(open, errors) => (
         <>
           {!operationId && status === 'done' && !open.draft.type && proposed.length > 0 && (
-            <Card rows title="Mark a proposed operation as done">
+            <Card rows title={t('Mark a proposed operation as done')}>
               {proposed.map((operation) => (
                 <Row
                   key={operation.id}

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { PlanEntry } from '@tallmo/replica';
 import { HistorySheet, useDeeds } from '@/components/history/HistorySheet';
 import { StandDeedCard } from '@/components/history/StandDeedCard';
@@ -16,7 +17,7 @@ function StandHistory({ plan, standId }: { plan: PlanEntry; standId: string }) {
   return (
     <HistorySheet
       history={history}
-      subtitle={stand && `Stand ${standName(stand)}`}
+      subtitle={stand && t('Stand {{stand}}', { stand: standName(stand) })}
       items={history.deeds}
       renderItem={(deed) => <StandDeedCard deed={deed} />}
     />

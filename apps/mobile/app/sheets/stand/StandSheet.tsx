@@ -3,6 +3,7 @@ import { faClockRotateLeft } from '@fortawesome/free-solid-svg-icons/faClockRota
 import { faComment } from '@fortawesome/free-solid-svg-icons/faComment';
 import { faMapLocationDot } from '@fortawesome/free-solid-svg-icons/faMapLocationDot';
 import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
+import { plural, t } from '@tallmo/domain/language';
 import { isForest, LAND_CLASS_LABELS } from '@tallmo/domain/records/stand';
 import { ProtectionCard } from '@/components/authority/ProtectionCard';
 import { OverlapNotice } from '@/components/boundary/OverlapNotice';
@@ -24,7 +25,7 @@ import { StandComments } from '@/components/stand/StandComments';
 import { MoreFacts, StandFigures, StandSpecies } from '@/components/stand/StandFacts';
 import { StandNotices } from '@/components/stand/StandNotices';
 import { StandOperations } from '@/components/stand/StandOperations';
-import { dotted, formatCount, formatDay } from '@/helpers/format';
+import { dotted, formatDay } from '@/helpers/format';
 import { standName, useMayWrite, useRecord } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
 
@@ -36,7 +37,7 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
 
   if (!stand) {
     return (
-      <Sheet title="Stand">
+      <Sheet title={t('Stand')}>
         <StandNotices standId={standId} />
         <RecordGone entity="stand" />
       </Sheet>
@@ -45,13 +46,13 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
 
   const edit = {
     icon: faPen,
-    label: 'Edit',
+    label: t('Edit'),
     shortcut: 'E',
     onPress: () => navigate('EditStand', { standId }),
   };
   return (
     <Sheet
-      title={`Stand ${standName(stand)}`}
+      title={t('Stand {{stand}}', { stand: standName(stand) })}
       subtitle={isForest(stand) ? undefined : LAND_CLASS_LABELS[stand.landClass]}
       action={mayEdit ? edit : undefined}
     >
@@ -65,12 +66,12 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
           <ActionTiles>
             <ActionTile
               icon={faCheck}
-              label="Add operation done"
+              label={t('Add operation done')}
               onPress={() => navigate('Operation', { standId, status: 'done' })}
             />
             <ActionTile
               icon={faComment}
-              label="Add comment"
+              label={t('Add comment')}
               onPress={() => navigate('Comment', { standId })}
             />
           </ActionTiles>
@@ -81,7 +82,7 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
         <StandShapeActions standId={standId} />
       </Stack>
       {!!stand.comment && (
-        <Card title="Stand comment">
+        <Card title={t('Stand comment')}>
           <Text selectable>{stand.comment}</Text>
         </Card>
       )}
@@ -93,12 +94,16 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
       <Card rows>
         <Row
           icon={faClockRotateLeft}
-          label="History"
+          label={t('History')}
           detail={dotted(nameOf(stand.updatedBy), formatDay(stand.updatedAt))}
-          value={stand.version > 0 ? formatCount(stand.version, 'version') : undefined}
+          value={
+            stand.version > 0
+              ? plural(stand.version, '{{count}} version', '{{count}} versions')
+              : undefined
+          }
           onPress={() => navigate('StandHistory', { standId })}
         />
-        <Row icon={faMapLocationDot} label="Show on map" onPress={() => showStand(stand)} />
+        <Row icon={faMapLocationDot} label={t('Show on map')} onPress={() => showStand(stand)} />
         <DeleteStandRow stand={stand} />
       </Card>
     </Sheet>
