@@ -34,7 +34,7 @@ test('deleting the account names the plans that go with it', async ({ northLot: 
   const phone = await device(OWNER);
   await planCard(phone.page).waitFor();
   const { question, confirm } = await ask(phone.page, 'Delete account');
-  await expect(question).toContainText('1 plan that you own');
+  await expect(question).toContainText('Deleted for everyoneNorth lot');
   await confirm();
   await expect(phone.page.getByText('Your account is deleted')).toBeVisible();
   await phone.signIn(OWNER);

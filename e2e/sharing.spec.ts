@@ -103,11 +103,11 @@ test("an organisation's members edit its plans until they, or the plan, leave it
     await page.getByRole('switch', { name: 'North lot' }).click();
     await answer(page, verb);
   };
-  await movePlan('Put it in');
+  await movePlan('Lend it');
   await expect(planCard(guest)).toContainText('Editor');
   await movePlan('Take it out');
   await expect(planCard(guest)).toBeHidden();
-  await movePlan('Put it in');
+  await movePlan('Lend it');
   await planCard(guest).waitFor();
 
   await button(guest, 'Settings').click();

@@ -7,6 +7,7 @@ import { FONT_FILES } from '@/constants/fonts';
 import { forgetPlace } from '@/stores/place';
 import { accountScope$ } from '@/stores/scope';
 import { session$ } from '@/stores/session';
+import { AccountDeletedScreen } from './AccountDeletedScreen';
 import { AccountRoot } from './AccountRoot';
 import { OpeningScreen } from './OpeningScreen';
 import { Providers } from './Providers';
@@ -33,7 +34,9 @@ export function App() {
 function Screens() {
   const signedIn = useValue(() => session$.get() !== null);
   const open = useValue(() => accountScope$.get() !== undefined);
+  const deleted = useValue(() => session$.get()?.deleted);
   if (!signedIn) return <SignInScreen />;
+  if (open && deleted) return <AccountDeletedScreen />;
   return open ? <AccountRoot /> : <OpeningScreen />;
 }
 

@@ -2,6 +2,7 @@ import { faGear } from '@fortawesome/free-solid-svg-icons/faGear';
 import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyingGlass';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useValue } from '@legendapp/state/react';
+import { t } from '@tallmo/domain/language';
 import { useMemo, useState } from 'react';
 import { Button } from '@/components/kit/Button';
 import { List } from '@/components/kit/List';
@@ -12,13 +13,14 @@ import { EmptyState, LoadingState } from '@/components/kit/ScreenStates';
 import { SearchField } from '@/components/kit/SearchField';
 import { DeletedPlans } from '@/components/plans/DeletedPlans';
 import { PlanCard } from '@/components/plans/PlanCard';
+import { PlanNotices } from '@/components/plans/PlanNotices';
 import { orderPlans, searchPlans } from '@/components/plans/planOrder';
 import { UpdateNotice } from '@/components/plans/UpdateNotice';
 import { SyncBanner } from '@/components/sync/SyncBanner';
 import { size } from '@/constants/theme';
 import { recentPlans$ } from '@/stores/place';
 import { usePlans } from '@/stores/plans';
-import { useDeletedPlans } from '@/stores/serverList';
+import { useDeletedPlans, useOrganisations } from '@/stores/serverList';
 import { syncStatus$ } from '@/stores/sync';
 
 /** Fewer plans than this fit on one screen. */
@@ -31,20 +33,22 @@ export function PlansScreen({ navigation }: ScreenProps<'Plans'>) {
   const [search, setSearch] = useState('');
   const ordered = useMemo(() => orderPlans(plans, recentIds), [plans, recentIds]);
   const found = useMemo(() => searchPlans(ordered, search), [ordered, search]);
-  const create = { label: 'Create plan', onPress: () => navigation.navigate('PlanForm', {}) };
+  const create = { label: t('Create plan'), onPress: () => navigation.navigate('PlanForm', {}) };
+  // Fetched here, so that the form has them where there is no coverage.
+  useOrganisations();
   const deletedPlans = useDeletedPlans();
   const deleted = search ? null : <DeletedPlans plans={deletedPlans} />;
   const none = plans.length === 0 && !firstSync;
 
   return (
     <Page
-      title="Plans"
+      title={t('Plans')}
       scroll={false}
       mainAction={none ? undefined : create}
       actions={
         <RoundButton
           icon={faGear}
-          label="Settings"
+          label={t('Settings')}
           onPress={() => navigation.navigate('AccountSettings')}
         />
       }
@@ -52,8 +56,9 @@ export function PlansScreen({ navigation }: ScreenProps<'Plans'>) {
         <>
           <UpdateNotice />
           <SyncBanner />
+          <PlanNotices />
           {(plans.length >= SEARCH_FROM || !!search) && (
-            <SearchField label="Search plans" value={search} onChange={setSearch} />
+            <SearchField label={t('Search plans')} value={search} onChange={setSearch} />
           )}
         </>
       }
@@ -68,23 +73,22 @@ export function PlansScreen({ navigation }: ScreenProps<'Plans'>) {
         empty={
           none ? (
             <>
-              {' '}
               <EmptyState
                 icon={faTree}
-                title="No plans yet"
-                message="Create a plan for your own forest. Shared plans will appear here."
+                title={t('No plans yet')}
+                message={t('Create a plan for your own forest. Shared plans will appear here.')}
               >
                 <Button {...create} />
               </EmptyState>
               {deleted}
             </>
           ) : plans.length === 0 ? (
-            <LoadingState title="Looking for your plans" />
+            <LoadingState title={t('Looking for your plans')} />
           ) : (
             <EmptyState
               icon={faMagnifyingGlass}
-              title="No plan matches"
-              message="Try another name or municipality."
+              title={t('No plan matches')}
+              message={t('Try another name or municipality.')}
             />
           )
         }

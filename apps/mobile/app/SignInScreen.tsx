@@ -1,6 +1,7 @@
 import { faWifi } from '@fortawesome/free-solid-svg-icons/faWifi';
 import { useValue } from '@legendapp/state/react';
 import { useNetInfo } from '@react-native-community/netinfo';
+import { t } from '@tallmo/domain/language';
 import { useState } from 'react';
 import { ScrollView, View } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
@@ -34,9 +35,9 @@ export function SignInScreen() {
           <Text role="heading" aria-level={1} variant="display">
             Tallmo
           </Text>
-          <Text variant="subtitle">Your forest plan, in the forest.</Text>
+          <Text variant="subtitle">{t('Your forest plan, in the forest.')}</Text>
           <Text tone="muted">
-            Find a stand, record the work and correct the figures, with or without coverage.
+            {t('Find a stand, record the work and correct the figures, with or without coverage.')}
           </Text>
         </Stack>
         <Stack>
@@ -45,16 +46,16 @@ export function SignInScreen() {
               <Notice
                 tone="warning"
                 icon={faWifi}
-                title="Connect once to sign in"
-                detail={failure ?? 'After that, Tallmo opens without coverage.'}
+                title={t('Connect once to sign in')}
+                detail={failure ?? t('After that, Tallmo opens without coverage.')}
               />
             </View>
           ) : (
             !!notice && <Notice title={notice} />
           )}
-          <Button label="Sign in" busy={busy} onPress={run} />
+          <Button label={t('Sign in')} busy={busy} onPress={run} />
           <Text variant="value" tone="muted" centered>
-            New here? Signing in makes your account.
+            {t('New here? Signing in makes your account.')}
           </Text>
         </Stack>
       </SafeAreaView>

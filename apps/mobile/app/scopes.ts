@@ -16,6 +16,7 @@ import { mapsStore } from '@/stores/maps';
 import { photoStore } from '@/stores/photos/photos';
 import { placeStore } from '@/stores/place';
 import { planStore } from '@/stores/plan';
+import { planNewsStore } from '@/stores/planNews';
 import { planListStore } from '@/stores/plans';
 import { thumbnailStore } from '@/stores/planThumbnails';
 import { signedIn } from '@/stores/replica';
@@ -34,6 +35,7 @@ import { syncStore } from '@/stores/sync';
 /** Each is started in this order when a scope opens, so a store comes after those that it reads. */
 const STORES: Store[] = [
   planListStore,
+  planNewsStore,
   syncStore,
   draftStore,
   planStore,
@@ -210,3 +212,6 @@ export async function signOut(): Promise<void> {
 
 /** Deletes the account on the server, and then its data here. */
 export const eraseAccount = () => leave(deleteAccount, { erase: true });
+
+/** Removes the data here of an account that the server no longer has. */
+export const forgetAccount = () => leave(endSession, { erase: true });

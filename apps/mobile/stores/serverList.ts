@@ -1,7 +1,9 @@
 import { useValue } from '@legendapp/state/react';
-import { useEffect } from 'react';
+import type { Organisation } from '@tallmo/domain/sharing';
+import { useEffect, useState } from 'react';
 import useSWR from 'swr';
 import { errorMessage } from '@/services/httpClient';
+import { organisations } from '@/services/sharing';
 import { usePlans } from './plans';
 import { replica } from './replica';
 import { session$ } from './session';
@@ -36,4 +38,15 @@ export function useDeletedPlans() {
   const source = { path: '/plans/deleted', read: () => replica().deletedPlans() };
   const { items = [] } = useServerList(source, `${plans.length} ${deleting}`);
   return items.filter(({ id }) => !plans.some((plan) => plan.id === id));
+}
+
+/** The account's organisations as last fetched, so that a plan can be made in one with no coverage. */
+export function useOrganisations(): Organisation[] {
+  const { items } = useServerList(organisations, String(usePlans().length));
+  const [kept, setKept] = useState<Organisation[]>();
+  useEffect(() => {
+    const shelf = replica().shelf<Organisation[]>('organisations');
+    (items ? shelf.put('all', items) : shelf.get('all').then(setKept)).catch(() => {});
+  }, [items]);
+  return items ?? kept ?? [];
 }

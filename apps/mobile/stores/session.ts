@@ -1,8 +1,14 @@
 import { observable } from '@legendapp/state';
+import { t } from '@tallmo/domain/language';
 import { files } from '@/services/files';
 import { errorMessage, signRequests } from '@/services/httpClient';
 import { logIn, onLateLogin, resumeLogin, type Session } from '@/services/signIn/login';
-import { deleteAccountOf, retireToken, revokeRetiredTokens } from '@/services/signIn/revocation';
+import {
+  deleteAccountOf,
+  isOfDeletedAccount,
+  retireToken,
+  revokeRetiredTokens,
+} from '@/services/signIn/revocation';
 import { tokenVault } from '@/services/keyValue';
 
 export type { Session };
@@ -14,8 +20,11 @@ export const session$ = observable<Session | null>(null);
 /** Why the user is back at sign-in, when they did not choose to be. */
 export const signInNotice$ = observable<string | null>(null);
 
+/** Meanwhile this device's own polls are refused, which is no news to its user. */
+let deleting = false;
+
 export function setSession(session: Session | null): void {
-  signRequests(session ? { token: session.token, onRefused: expireSession } : undefined);
+  signRequests(session ? { token: session.token, onRefused: answerRefusal } : undefined);
   session$.set(session);
 }
 
@@ -59,9 +68,17 @@ export async function endSession(): Promise<void> {
 }
 
 /** For a token that the server no longer accepts. */
+export async function answerRefusal(): Promise<void> {
+  const session = session$.peek();
+  if (!session || session.deleted) return;
+  const deleted = await isOfDeletedAccount(session.token).catch(() => false);
+  if (session$.peek()?.token !== session.token || deleting) return;
+  await (deleted ? adopt({ ...session, deleted }) : expireSession());
+}
+
 export async function expireSession(): Promise<void> {
   if (!session$.peek()) return;
-  signInNotice$.set('Your sign-in has expired. Sign in again: your unsent changes are kept.');
+  signInNotice$.set(t('Your sign-in has expired. Sign in again: your unsent changes are kept.'));
   await forget();
 }
 
@@ -69,6 +86,11 @@ export async function expireSession(): Promise<void> {
 export async function deleteAccount(): Promise<void> {
   const session = session$.peek();
   if (!session) return;
-  await deleteAccountOf(session.token);
-  await forget();
+  deleting = true;
+  try {
+    await deleteAccountOf(session.token);
+    await forget();
+  } finally {
+    deleting = false;
+  }
 }

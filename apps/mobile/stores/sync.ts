@@ -6,7 +6,7 @@ import type { UnsentState } from '@/helpers/register/standQuery';
 import { followDevice } from '@/services/syncTriggers';
 import { replica$ } from './replica';
 import { accountState, type Store } from './scope';
-import { expireSession, session$ } from './session';
+import { answerRefusal, session$ } from './session';
 
 export const syncStatus$ = accountState<SyncStatus>({ outcome: 'untried', busy: false });
 
@@ -37,7 +37,7 @@ export const syncStore: Store = {
     follow('status', () => {
       syncStatus$.set(replica.status());
       const isRefused = replica.status().outcome === 'signedOut';
-      if (isRefused && session$.peek()?.token === session.token) void expireSession();
+      if (isRefused && session$.peek()?.token === session.token) void answerRefusal();
     });
     own(
       stopTimer,

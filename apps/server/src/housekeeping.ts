@@ -7,6 +7,7 @@ import { emptyBin } from './plans/bin';
 export async function deleteExpired(db: Queryable): Promise<void> {
   await db.query(`
     DELETE FROM sessions WHERE expires_at < now();
+    DELETE FROM orphaned_tokens WHERE expires_at < now();
     DELETE FROM login_attempts WHERE expires_at < now() - interval '1 day';
     DELETE FROM rate_limits WHERE to_timestamp(expire / 1000) < now() - interval '1 hour';
     DELETE FROM list_changes WHERE NOT EXISTS (SELECT FROM users WHERE id = list_id)

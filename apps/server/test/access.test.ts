@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { expect, test } from 'vitest';
 import { startMapServices } from '../../../dev/mapServices';
 import { createApp } from '../src/app';
+import { APP_ADDRESS } from '../src/paths';
 import { callsOn, furnishedPlan, payloadsFor, send } from './support/everyRoute';
 import { change } from './support/plans';
 import { useServer } from './support/useServer';
@@ -18,6 +19,8 @@ const OWNER = [200, 403, 403, 403, 403, 401];
 
 const ROUTES = {
   'GET /account': ANY_ACCOUNT,
+  'GET /account/devices': ANY_ACCOUNT,
+  'DELETE /account/devices{/:id}': ANY_ACCOUNT,
   'POST /sync/push': ANY_ACCOUNT,
   'GET /sync/pull': MEMBERS,
   'GET /plans/:planId/history{/:recordId}': MEMBERS,
@@ -26,6 +29,7 @@ const ROUTES = {
   'GET /plans/:id/members': OWNER,
   'POST /plans/:id/members': OWNER,
   'DELETE /plans/:id/members/:email': OWNER,
+  'POST /plans/:id/owner': OWNER,
   'POST /plans/:id/import/preview': EDITORS,
   // The plan has stands already.
   'POST /plans/:id/import': [409, 409, 403, 403, 403, 401],
@@ -35,6 +39,9 @@ const ROUTES = {
   'GET /organisations/:id/members': EDITORS,
   'POST /organisations/:id/members': OWNER,
   'DELETE /organisations/:id/members/:email': OWNER,
+  'PATCH /organisations/:id': OWNER,
+  'POST /organisations/:id/admin': OWNER,
+  'DELETE /organisations/:id': OWNER,
   'POST /photos': MEMBERS,
   'GET /photos/awaited': ANY_ACCOUNT,
   'GET /photos/:key': [200, 200, 200, 404, 404, 401],
@@ -71,7 +78,8 @@ test('the table holds every route but those of sign-in and the pages', () => {
         ? `${Object.keys(route.methods)} `.toUpperCase() + route.path
         : routesIn(handle.stack ?? []),
     );
-  const isOpen = (route: string) => / \/(auth\/|page\/|health$|,)/.test(route);
+  const isOpen = (route: string) =>
+    / \/(auth\/|page\/|health$|,)/.test(route) || route === `GET ${APP_ADDRESS}`;
   const served = routesIn(createApp(server.context).router.stack).filter((route) => !isOpen(route));
   expect(served.sort()).toEqual(Object.keys(ROUTES).sort());
 });

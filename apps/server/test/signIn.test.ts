@@ -71,12 +71,41 @@ describe('the login page', () => {
     expect(server.mail.messages).toEqual([]);
   });
 
-  test('says so when the mail server is down', async () => {
-    const cutOff = await startTestServer();
+  test('says so when the mail server is down, and counts no code that was not sent', async () => {
+    const cutOff = await startTestServer({ DATABASE_URL: server.context.settings.DATABASE_URL });
     await cutOff.mail.close();
-    const { status, page } = await visitLogin(cutOff).askForCode(OWNER);
-    expect([status, page]).toEqual([503, expect.stringContaining('be sent')]);
+    for (let round = 0; round < 6; round += 1) {
+      const { status, page } = await visitLogin(cutOff).askForCode(OWNER);
+      expect([status, page]).toEqual([503, expect.stringContaining('be sent')]);
+    }
     await cutOff.close();
+    expect((await visitLogin(server).askForCode(OWNER)).status).toBe(303);
+  });
+
+  test('confirms a new code, keeps the field past the limit, and survives a reload', async () => {
+    const first = await untilCode();
+    const { visit } = first;
+    let { attempt } = first;
+    for (let round = 0; round < 4; round += 1) {
+      const resent = await visit.askForCode(OWNER, attempt);
+      expect((await resent.follow()).page).toContain('A new code is on its way');
+      ({ attempt } = resent);
+    }
+    const refused = await visit.askForCode(OWNER, attempt);
+    expect(refused.page).toMatch(new RegExp(`5 codes in 30 minutes.*${attempt}.*name="code"`, 's'));
+
+    const asked = await visit.giveCode(attempt, server.mail.codeFor(OWNER));
+    const { grant } = await visit.giveName((await asked.reload()).grant, 'Owner');
+    expect((await visit.exchange(grant)).status).toBe(200);
+  });
+
+  test("speaks the app's language, or else the browser's, and so does the mail", async () => {
+    const visit = visitLogin(server, { headers: { 'Accept-Language': 'fi, sv-FI;q=0.8' } });
+    expect((await visit.open()).page).toMatch(/lang="sv".*login\?lang=sv.*Skicka kod/s);
+    expect((await visit.open({ lang: 'en' })).page).toContain('Send code');
+    const { attempt } = await visit.askForCode(OWNER);
+    expect(server.mail.messages[0].text).toContain('Din inloggningskod');
+    expect((await visit.giveCode(attempt, '12')).page).toContain('Ange de 6 siffrorna');
   });
 });
 

@@ -44,6 +44,7 @@ function tryAgain({ waitMinutes }: RateLimit): string {
 export const REFUSALS = {
   // Any request
   signed_out: answeredWith(401, 'unauthorized')(() => 'Sign in to continue.'),
+  account_deleted: answeredWith(401, 'unauthorized')(() => t('This account has been deleted.')),
   malformed_request: badRequest(() => 'The request is malformed.'),
   malformed_address: badRequest(() => 'The address is malformed.'),
   malformed_json: badRequest(() => 'The body is not valid JSON.'),
@@ -150,6 +151,17 @@ export const REFUSALS = {
   not_in_organisation: forbidden(() => "You aren't in that organisation."),
   admin_changes_members: forbidden(() => "Only the organisation's admin can change its members."),
   admin_stays: unprocessable(() => "The organisation's admin can't be removed."),
+  admin_changes_organisation: forbidden(() => t("Only the organisation's admin can change it.")),
+  admin_takes_plan_out: forbidden(() =>
+    t("The plan is the organisation's. Only its admin can take it out or delete it."),
+  ),
+  heir_not_a_member: unprocessable(() => t('Choose a member who has signed in.')),
+  heir_not_in_organisation: unprocessable(() =>
+    t("An organisation's plan can only be handed to one of its members."),
+  ),
+  plan_through_organisation: unprocessable(() =>
+    t('You have this plan through its organisation. Leave the organisation to leave the plan.'),
+  ),
   address_not_in_organisation: notFound(() => "That address isn't in the organisation."),
 
   // An account's limits

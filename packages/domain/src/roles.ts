@@ -1,12 +1,13 @@
+import { t } from './language';
 import { kindOf, type Entity, type Values } from './records/kinds';
 import { refused, type Refused } from './refusals';
 
 export type Role = 'owner' | 'editor' | 'viewer';
 
 export const ROLE_LABELS: Record<Role, string> = {
-  owner: 'Owner',
-  editor: 'Editor',
-  viewer: 'Viewer',
+  owner: t('Owner'),
+  editor: t('Editor'),
+  viewer: t('Viewer'),
 };
 
 export const ROLE_MESSAGE = refused('role_forbids').message;

@@ -3,6 +3,7 @@ import { faClockRotateLeft } from '@fortawesome/free-solid-svg-icons/faClockRota
 import { faList } from '@fortawesome/free-solid-svg-icons/faList';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useNavigation } from '@react-navigation/native';
+import { t } from '@tallmo/domain/language';
 import { ROLE_LABELS } from '@tallmo/domain/roles';
 import Constants from 'expo-constants';
 import { Card, Section } from '@/components/kit/Card';
@@ -11,6 +12,7 @@ import { Page } from '@/components/kit/Page';
 import { Row } from '@/components/kit/Row';
 import { OfflineSettings } from '@/components/offline/OfflineSettings';
 import { DeletePlanRow } from '@/components/plans/DeletePlanRow';
+import { whosePlan } from '@/components/plans/PlanCard';
 import { SyncNowRow } from '@/components/plans/SyncNowRow';
 import { UpdateNotice } from '@/components/plans/UpdateNotice';
 import { SharingRows } from '@/components/sharing/SharingRows';
@@ -26,26 +28,26 @@ export function SettingsTab() {
   const plan = usePlan();
   const own = useMayWrite('plan');
   return (
-    <Page title="Settings" onBack={plan ? undefined : showPlans} toolbar={<SyncBanner />}>
+    <Page title={t('Settings')} onBack={plan ? undefined : showPlans} toolbar={<SyncBanner />}>
       <UpdateNotice />
       <Card rows>
         <SyncNowRow />
-        {plan && <Row icon={faList} label="All plans" onPress={showPlans} />}
+        {plan && <Row icon={faList} label={t('All plans')} onPress={showPlans} />}
       </Card>
       {plan && (
-        <Section title="This plan">
+        <Section title={t('This plan')}>
           <Card rows>
             <Row
               icon={faTree}
               label={plan.name}
-              detail={dotted(ROLE_LABELS[plan.role], plan.municipality)}
-              value={own ? 'Rename' : undefined}
+              detail={dotted(ROLE_LABELS[plan.role], plan.municipality, whosePlan(plan))}
+              value={own ? t('Rename') : undefined}
               onPress={own ? () => navigation.navigate('PlanForm', { planId: plan.id }) : undefined}
             />
             <Row
               icon={faClockRotateLeft}
-              label="History"
-              detail="Who did what, undo, and deleted stands"
+              label={t('History')}
+              detail={t('Who did what, undo, and deleted stands')}
               onPress={() => navigation.navigate('PlanHistory')}
             />
             <TransferRows />
@@ -53,13 +55,13 @@ export function SettingsTab() {
           </Card>
         </Section>
       )}
-      <Section title="Sharing">
+      <Section title={t('Sharing')}>
         <Card rows>
           <SharingRows />
         </Card>
       </Section>
       <OfflineSettings />
-      <Section title="Account">
+      <Section title={t('Account')}>
         <Card rows>
           <AccountRows />
         </Card>
@@ -67,7 +69,7 @@ export function SettingsTab() {
       <Card rows>
         <Row
           icon={faCircleInfo}
-          label="Credits"
+          label={t('Credits')}
           value={`Tallmo ${Constants.expoConfig?.version ?? ''}`}
           onPress={() => navigation.navigate('Credits')}
         />

@@ -1,11 +1,16 @@
+import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
+import { t } from '@tallmo/domain/language';
+import type { Plan } from '@tallmo/domain/records/plan';
 import { confirm } from '@/components/kit/dialog';
-import { DeleteRow } from '@/components/kit/Row';
+import { DeleteRow, Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
+import { isHeld } from '@/components/sharing/movePlan';
 import { deletePlan } from '@/stores/plans';
+import { useOrganisations } from '@/stores/serverList';
 
 interface Props {
-  plan: { id: string; name: string };
+  plan: Plan;
   /** Closes whatever shows the plan, before it goes. */
   onConfirmed: () => unknown;
 }
@@ -13,16 +18,27 @@ interface Props {
 export function DeletePlanRow({ plan, onConfirmed }: Props) {
   const { run } = useAction(async () => {
     const confirmed = await confirm({
-      title: `Delete ${plan.name}?`,
-      message:
+      title: t('Delete {{plan}}?', { plan: plan.name }),
+      message: t(
         'Its stands, notes and photos go for everyone it is shared with. For 30 days, you can restore it from the plan list.',
-      confirmLabel: 'Delete plan',
+      ),
+      confirmLabel: t('Delete plan'),
       destructive: true,
     });
     if (!confirmed) return;
     await onConfirmed();
     await deletePlan(plan.id);
-    toast('Plan deleted');
+    toast(t('Plan deleted'));
   });
-  return <DeleteRow label="Delete plan" onPress={run} />;
+  if (isHeld(plan, useOrganisations())) {
+    return (
+      <Row
+        icon={faTrashCan}
+        tone="muted"
+        label={t('Owned by the organisation')}
+        detail={t('Only its admin can take the plan out or delete it')}
+      />
+    );
+  }
+  return <DeleteRow label={t('Delete plan')} onPress={run} />;
 }

@@ -1,4 +1,5 @@
 import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
+import { t } from '@tallmo/domain/language';
 import type { DeletedPlan } from '@tallmo/domain/sync/wire';
 import { Button } from '@/components/kit/Button';
 import { Card, Section } from '@/components/kit/Card';
@@ -11,17 +12,17 @@ import { replica } from '@/stores/replica';
 function DeletedPlanRow({ plan }: { plan: DeletedPlan }) {
   const { run, busy } = useAction(async () => {
     await replica().restorePlan(plan.id);
-    toast(`${plan.name} is back. Share it again if others need it.`, 'info');
+    toast(t('{{plan}} is back. Share it again if others need it.', { plan: plan.name }), 'info');
   });
   return (
     <Row
       role="group"
-      aria-label={`${plan.name}, deleted`}
+      aria-label={t('{{plan}}, deleted', { plan: plan.name })}
       icon={faTrashCan}
       tone="muted"
       label={plan.name}
-      detail={`Kept until ${formatDate(plan.keptUntil)}`}
-      trailing={<Button small kind="secondary" label="Restore" busy={busy} onPress={run} />}
+      detail={t('Kept until {{date}}', { date: formatDate(plan.keptUntil) })}
+      trailing={<Button small kind="secondary" label={t('Restore')} busy={busy} onPress={run} />}
     />
   );
 }
@@ -29,7 +30,7 @@ function DeletedPlanRow({ plan }: { plan: DeletedPlan }) {
 export function DeletedPlans({ plans }: { plans: DeletedPlan[] }) {
   if (plans.length === 0) return null;
   return (
-    <Section title="Recently deleted">
+    <Section title={t('Recently deleted')}>
       <Card rows>
         {plans.map((plan) => (
           <DeletedPlanRow key={plan.id} plan={plan} />

@@ -1,6 +1,7 @@
 import { faChevronRight } from '@fortawesome/free-solid-svg-icons/faChevronRight';
 import { faEllipsis } from '@fortawesome/free-solid-svg-icons/faEllipsis';
 import { useNavigation } from '@react-navigation/native';
+import { plural, t } from '@tallmo/domain/language';
 import { formatArea } from '@tallmo/domain/figures';
 import { mayWrite, ROLE_LABELS } from '@tallmo/domain/roles';
 import { StyleSheet } from 'react-native';
@@ -14,15 +15,24 @@ import { Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
 import { OfflineRow } from '@/components/offline/OfflineRow';
 import { radius, space } from '@/constants/theme';
-import { dotted, formatCount } from '@/helpers/format';
+import { dotted } from '@/helpers/format';
 import type { PlanEntry } from '@/stores/plans';
 import { PlanPicture } from './PlanPicture';
+
+/** Nothing for a plan that is the user's alone: its role says that. */
+export function whosePlan({ role, ownerName, orgId, orgName, orgOwns }: PlanEntry) {
+  if (orgOwns)
+    return orgName ? t('Belongs to {{name}}', { name: orgName }) : t('Owned by the organisation');
+  if (role !== 'owner') return ownerName && t('Belongs to {{name}}', { name: ownerName });
+  return orgId && orgName && t('Lent to {{name}}', { name: orgName });
+}
 
 export function PlanCard({ plan }: { plan: PlanEntry }) {
   const navigation = useNavigation();
   const { id: planId, name, role, municipality, standCount, areaHa } = plan;
   const largeText = useLargeText();
   const own = mayWrite(role, 'plan');
+  const whose = whosePlan(plan);
   return (
     <Card rows role="group" aria-label={name}>
       <CardLine style={styles.row}>
@@ -38,10 +48,18 @@ export function PlanCard({ plan }: { plan: PlanEntry }) {
             <Text variant="value" tone="muted" numberOfLines={1}>
               {dotted(ROLE_LABELS[role], municipality)}
             </Text>
+            {!!whose && (
+              <Text variant="value" tone="muted" numberOfLines={1}>
+                {whose}
+              </Text>
+            )}
             <Text variant="value" tone="muted">
               {standCount
-                ? dotted(formatCount(standCount, 'stand'), formatArea(areaHa))
-                : 'No stands yet'}
+                ? dotted(
+                    plural(standCount, '{{count}} stand', '{{count}} stands'),
+                    formatArea(areaHa),
+                  )
+                : t('No stands yet')}
             </Text>
           </Stack>
           {!own && <Icon icon={faChevronRight} size="xs" tone="muted" />}
@@ -50,7 +68,7 @@ export function PlanCard({ plan }: { plan: PlanEntry }) {
           <RoundButton
             bare
             icon={faEllipsis}
-            label={`Rename or delete ${name}`}
+            label={t('Rename or delete {{name}}', { name })}
             onPress={() => navigation.navigate('PlanForm', { planId })}
           />
         )}

@@ -1,11 +1,10 @@
 import { faCloudArrowDown } from '@fortawesome/free-solid-svg-icons/faCloudArrowDown';
-import { grouped } from '@tallmo/domain/values';
+import { grouped, plural, t } from '@tallmo/domain/language';
 import { useEffect } from 'react';
 import { Button } from '@/components/kit/Button';
 import { ProgressBar } from '@/components/kit/ProgressBar';
 import { EmptyState } from '@/components/kit/ScreenStates';
 import { SYNC_TROUBLE } from '@/constants/syncTrouble';
-import { formatCount } from '@/helpers/format';
 import type { PlanEntry } from '@/stores/plans';
 import { replica } from '@/stores/replica';
 import { useSyncStatus } from '@/stores/sync';
@@ -23,20 +22,22 @@ export function PlanDownload({ plan: { id, standCount, standsPulled } }: { plan:
       <EmptyState
         icon={faCloudArrowDown}
         tone="warning"
-        title="This plan is not on this device yet"
+        title={t('This plan is not on this device yet')}
         message={trouble}
       >
-        <Button label="Try again" busy={busy} onPress={() => void replica().download(id)} />
+        <Button label={t('Try again')} busy={busy} onPress={() => void replica().download(id)} />
       </EmptyState>
     );
   }
   return (
     <EmptyState
       icon={faCloudArrowDown}
-      title="Downloading the plan"
-      message={`${grouped(pulled)} of ${formatCount(standCount, 'stand')}`}
+      title={t('Downloading the plan')}
+      message={plural(standCount, '{{done}} of {{count}} stand', '{{done}} of {{count}} stands', {
+        done: grouped(pulled),
+      })}
     >
-      <ProgressBar label="Downloading the plan" fraction={pulled / standCount} />
+      <ProgressBar label={t('Downloading the plan')} fraction={pulled / standCount} />
     </EmptyState>
   );
 }

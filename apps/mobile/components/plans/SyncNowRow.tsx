@@ -1,11 +1,12 @@
 import { faArrowsRotate } from '@fortawesome/free-solid-svg-icons/faArrowsRotate';
+import { plural, t } from '@tallmo/domain/language';
 import { useNow } from '@/components/kit/hooks';
 import { Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { photosWaiting } from '@/components/sync/bannerWords';
 import { SYNC_TROUBLE } from '@/constants/syncTrouble';
-import { formatAgo, formatCount } from '@/helpers/format';
+import { formatAgo } from '@/helpers/format';
 import { syncWithPhotos, unsentPhotoCount, useUnsentPhotoCount } from '@/stores/photos/photos';
 import { useSyncStatus, waiting$ } from '@/stores/sync';
 
@@ -18,11 +19,15 @@ async function syncAndTell() {
   const photos = unsentPhotoCount();
   if (left > 0)
     toast(
-      `Synced, but ${formatCount(left, 'change needs', 'changes need')} your attention`,
+      plural(
+        left,
+        'Synced, but {{count}} change needs your attention',
+        'Synced, but {{count}} changes need your attention',
+      ),
       'info',
     );
   else if (photos > 0) toast(photosWaiting(photos), 'info');
-  else toast('Everything is synced');
+  else toast(t('Everything is synced'));
 }
 
 export function SyncNowRow() {
@@ -31,12 +36,12 @@ export function SyncNowRow() {
   const now = useNow();
   const { run, busy } = useAction(syncAndTell);
   const last = syncedAt
-    ? `Synced ${formatAgo(syncedAt, now)}`
-    : "Sends your changes and fetches everyone else's";
+    ? t('Synced {{ago}}', { ago: formatAgo(syncedAt, now) })
+    : t("Sends your changes and fetches everyone else's");
   return (
     <Row
       icon={faArrowsRotate}
-      label="Sync now"
+      label={t('Sync now')}
       detail={SYNC_TROUBLE[outcome] ?? (photos > 0 ? photosWaiting(photos) : last)}
       busy={busy}
       chevron={false}

@@ -1,13 +1,31 @@
+import { t } from '@tallmo/domain/language';
 import type { ReactNode } from 'react';
 import { Notice } from '@/components/kit/Notice';
 import { ErrorState, LoadingState } from '@/components/kit/ScreenStates';
 import type { ServerList } from '@/stores/serverList';
 import { useOffline } from '@/stores/sync';
 
+const WORDS = {
+  members: {
+    fetching: t('Fetching the members'),
+    failed: t('The members could not be fetched'),
+    offline: t('Sharing needs a connection'),
+  },
+  organisations: {
+    fetching: t('Fetching the organisations'),
+    failed: t('The organisations could not be fetched'),
+    offline: t('Sharing needs a connection'),
+  },
+  devices: {
+    fetching: t('Fetching the devices'),
+    failed: t('The devices could not be fetched'),
+    offline: t('The list of devices needs a connection'),
+  },
+};
+
 interface Props<Item> {
   list: ServerList<Item>;
-  /** As "members". */
-  noun: string;
+  noun: keyof typeof WORDS;
   children(items: Item[]): ReactNode;
 }
 
@@ -18,7 +36,7 @@ export function FromServer<Item>({
   children,
 }: Props<Item>) {
   const offline = useOffline();
-  const title = offline ? 'Sharing needs a connection' : `The ${noun} could not be fetched`;
+  const title = WORDS[noun][offline ? 'offline' : 'failed'];
   if (items) {
     return (
       <>
@@ -30,5 +48,5 @@ export function FromServer<Item>({
     );
   }
   if (failure) return <ErrorState title={title} message={failure} onRetry={refresh} />;
-  return <LoadingState title={`Fetching the ${noun}`} />;
+  return <LoadingState title={WORDS[noun].fetching} />;
 }

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { email } from '@tallmo/domain/values';
 import { useState, type ReactNode } from 'react';
 import { Button } from '@/components/kit/Button';
@@ -29,13 +30,13 @@ export function InviteCard({ action, members, invite, children }: Props) {
     const { data: address, error: fault } = email.safeParse(typed);
     if (!address) return setError(fault?.issues[0]?.message);
     if (members.items?.some((member) => member.email === address)) {
-      return setError('That address is a member already');
+      return setError(t('That address is a member already'));
     }
     const { isNew, mailed } = await invite(address);
     setTyped('');
     setError(undefined);
     setUnmailed(isNew && !mailed ? address : undefined);
-    if (mailed) toast('Invitation sent');
+    if (mailed) toast(t('Invitation sent'));
     await members.refresh();
   }, setError);
 
@@ -43,7 +44,7 @@ export function InviteCard({ action, members, invite, children }: Props) {
     <>
       <Card>
         <TextField
-          label="E-mail address"
+          label={t('E-mail address')}
           inputMode="email"
           autoCapitalize="none"
           autoCorrect={false}
@@ -61,8 +62,11 @@ export function InviteCard({ action, members, invite, children }: Props) {
       {!!unmailed && (
         <Notice
           tone="warning"
-          title="The e-mail could not be sent"
-          detail={`${unmailed} has access all the same. Ask them to sign in to Tallmo with that address.`}
+          title={t('The e-mail could not be sent')}
+          detail={t(
+            '{{email}} has access all the same. Ask them to sign in to Tallmo with that address.',
+            { email: unmailed },
+          )}
         />
       )}
     </>

@@ -1,4 +1,5 @@
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
+import { plural, t } from '@tallmo/domain/language';
 import type { Organisation } from '@tallmo/domain/sharing';
 import { useState } from 'react';
 import { Card, CardLine } from '@/components/kit/Card';
@@ -7,27 +8,43 @@ import { SwitchRow } from '@/components/kit/SwitchRow';
 import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { orderPlans, searchPlans } from '@/components/plans/planOrder';
-import { formatCount } from '@/helpers/format';
-import { usePlans } from '@/stores/plans';
-import { movePlan } from './PlanOrganisation';
+import { usePlans, type PlanEntry } from '@/stores/plans';
+import { useOrganisations } from '@/stores/serverList';
+import { isHeld, putPlanIn, takePlanOut } from './movePlan';
 
 const MAX_SHOWN = 12;
 
-/** The user's own plans, each with a switch that puts it in the organisation. */
+/** The user's own plans, and for its admin the organisation's, each with a switch for in or out. */
 export function OrganisationPlans({ organisation }: { organisation: Organisation }) {
-  const own = usePlans().filter(({ role }) => role === 'owner');
+  const own = usePlans().filter(
+    ({ role, orgId, orgOwns }) =>
+      role === 'owner' || (organisation.isAdmin && orgOwns && orgId === organisation.id),
+  );
+  const organisations = useOrganisations();
   const [search, setSearch] = useState('');
-  const { run: move } = useAction(movePlan);
+  const { run: move } = useAction((plan: PlanEntry, inside: boolean) =>
+    inside ? putPlanIn(plan, organisation) : takePlanOut(plan),
+  );
   if (own.length === 0) return null;
+
+  function termsOf({ orgId, orgOwns, municipality }: PlanEntry) {
+    if (orgId !== organisation.id) return orgId ? t('In another organisation') : municipality;
+    return orgOwns ? t('Owned by the organisation') : t('Lent');
+  }
 
   const shown = searchPlans(orderPlans(own, []), search).slice(0, MAX_SHOWN);
   return (
-    <Card rows title="Your plans in this organisation">
+    <Card rows title={t('Your plans in this organisation')}>
       {own.length > MAX_SHOWN && (
         <CardLine>
-          <SearchField label="Search your plans" value={search} onChange={setSearch} />
+          <SearchField label={t('Search your plans')} value={search} onChange={setSearch} />
           <Text variant="value" tone="muted">
-            {`Showing ${shown.length} of ${formatCount(own.length, 'plan')}`}
+            {plural(
+              own.length,
+              'Showing {{shown}} of {{count}} plan',
+              'Showing {{shown}} of {{count}} plans',
+              { shown: shown.length },
+            )}
           </Text>
         </CardLine>
       )}
@@ -36,13 +53,10 @@ export function OrganisationPlans({ organisation }: { organisation: Organisation
           key={plan.id}
           icon={faTree}
           label={plan.name}
-          detail={
-            plan.orgId && plan.orgId !== organisation.id
-              ? 'In another organisation'
-              : plan.municipality
-          }
+          detail={termsOf(plan)}
+          disabled={isHeld(plan, organisations)}
           value={plan.orgId === organisation.id}
-          onChange={(inside) => move(plan, inside ? organisation : null)}
+          onChange={(inside) => move(plan, inside)}
         />
       ))}
     </Card>

@@ -1,55 +1,62 @@
+import { faBuilding } from '@fortawesome/free-solid-svg-icons/faBuilding';
+import { plural, t } from '@tallmo/domain/language';
 import { Card } from '@/components/kit/Card';
-import { confirm } from '@/components/kit/dialog';
 import { RadioRows } from '@/components/kit/RadioRows';
-import { toast } from '@/components/kit/toast';
+import { Row } from '@/components/kit/Row';
 import { useAction } from '@/components/kit/useAction';
-import { formatCount } from '@/helpers/format';
-import { organisations } from '@/services/sharing';
-import { updatePlan, type PlanEntry } from '@/stores/plans';
-import { useServerList } from '@/stores/serverList';
-
-/** Puts a plan in an organisation, or with null takes it out, once the user has agreed. */
-export async function movePlan(plan: PlanEntry, to: { id: string; name: string } | null) {
-  const confirmed = await confirm({
-    title: to ? `Put ${plan.name} in ${to.name}?` : `Take ${plan.name} out of its organisation?`,
-    message: [
-      to && `Every member of ${to.name} can then edit it.`,
-      plan.orgId && 'Those who have it only through its present organisation lose it.',
-    ]
-      .filter(Boolean)
-      .join(' '),
-    confirmLabel: to ? 'Put it in' : 'Take it out',
-  });
-  if (!confirmed) return;
-  await updatePlan(plan.id, { orgId: to?.id ?? null });
-  toast('Saved');
-}
+import type { PlanEntry } from '@/stores/plans';
+import { useOrganisations } from '@/stores/serverList';
+import { isHeld, putPlanIn, takePlanOut } from './movePlan';
 
 export function PlanOrganisation({ plan }: { plan: PlanEntry }) {
-  const { items } = useServerList(organisations);
-  const { run: move } = useAction(movePlan);
-  if (!items || (items.length === 0 && !plan.orgId)) return null;
+  const own = useOrganisations();
+  const { run: move } = useAction((orgId: string | null) => {
+    const to = own.find(({ id }) => id === orgId);
+    return to ? putPlanIn(plan, to) : takePlanOut(plan);
+  });
+  if (own.length === 0 && !plan.orgId) return null;
 
-  const hasLeft = plan.orgId !== null && !items.some(({ id }) => id === plan.orgId);
+  const isMember = own.some(({ id }) => id === plan.orgId);
   const options = [
-    { value: null, label: 'No organisation' },
-    ...(hasLeft ? [{ value: plan.orgId, label: 'An organisation that you have left' }] : []),
-    ...items.map(({ id, name, memberCount }) => ({
+    { value: null, label: t('No organisation') },
+    ...(plan.orgId && !isMember
+      ? [
+          {
+            value: plan.orgId,
+            label: plan.orgName ?? t('Organisation'),
+            detail: t('You are not a member'),
+          },
+        ]
+      : []),
+    ...own.map(({ id, name, memberCount }) => ({
       value: id,
       label: name,
-      detail: formatCount(memberCount, 'member'),
+      detail: plural(memberCount, '{{count}} member', '{{count}} members'),
     })),
   ];
   return (
-    <Card rows title="Organisation whose members can edit it">
+    <Card rows title={t('Organisation whose members can edit it')}>
       <RadioRows
-        label="Organisation"
-        options={options}
+        label={t('Organisation')}
+        options={isHeld(plan, own) ? options.filter(({ value }) => value === plan.orgId) : options}
         value={plan.orgId}
-        onChange={(orgId) =>
-          orgId !== plan.orgId && move(plan, items.find(({ id }) => id === orgId) ?? null)
-        }
+        onChange={(orgId) => orgId !== plan.orgId && move(orgId)}
       />
+      {isMember &&
+        (plan.orgOwns ? (
+          <Row
+            icon={faBuilding}
+            label={t('Owned by the organisation')}
+            detail={t('Only its admin can take the plan out or delete it')}
+          />
+        ) : (
+          <Row
+            icon={faBuilding}
+            label={t('Give it to the organisation')}
+            detail={t('It is lent now, and leaves with you')}
+            onPress={() => move(plan.orgId)}
+          />
+        ))}
     </Card>
   );
 }

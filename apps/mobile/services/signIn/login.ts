@@ -1,3 +1,5 @@
+import { language } from '@tallmo/domain/language';
+import Constants from 'expo-constants';
 import * as Crypto from 'expo-crypto';
 import { createHttpClient } from '../httpClient';
 import { tokenVault } from '../keyValue';
@@ -6,6 +8,8 @@ import { onLateReturn, returnAddress, takeLaunchAddress, visitLoginPage } from '
 export interface Session {
   token: string;
   user: { id: string; email: string; displayName: string };
+  /** The account was deleted from another device. The session stays until its data here goes. */
+  deleted?: true;
 }
 
 const VERIFIER_KEY = 'tallmo.verifier';
@@ -22,7 +26,11 @@ export async function logIn(): Promise<Session | null> {
   const verifier =
     (await tokenVault.read(VERIFIER_KEY)) ?? Crypto.randomUUID() + Crypto.randomUUID();
   await tokenVault.write(VERIFIER_KEY, verifier);
-  const params = { redirect_uri: returnAddress, code_challenge: await challengeFor(verifier) };
+  const params = {
+    redirect_uri: returnAddress,
+    code_challenge: await challengeFor(verifier),
+    lang: language(),
+  };
   return exchange(await visitLoginPage(client.getUri({ url: '/auth/login', params })));
 }
 
@@ -55,7 +63,11 @@ async function exchange(returnedTo: string | null): Promise<Session | null> {
 async function redeem(grant: string): Promise<Session | null> {
   const verifier = await tokenVault.read(VERIFIER_KEY);
   if (!verifier) return null;
-  const { data } = await client.post<Session>('/auth/token', { grant, verifier });
+  const { data } = await client.post<Session>('/auth/token', {
+    grant,
+    verifier,
+    device: Constants.deviceName,
+  });
   await tokenVault.remove(VERIFIER_KEY);
   return data;
 }

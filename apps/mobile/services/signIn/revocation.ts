@@ -1,4 +1,5 @@
 import NetInfo from '@react-native-community/netinfo';
+import type { ErrorReply } from '@tallmo/domain/sync/wire';
 import { AppState } from 'react-native';
 import { bearer, createHttpClient } from '../httpClient';
 import { tokenVault } from '../keyValue';
@@ -40,3 +41,12 @@ export async function revokeRetiredTokens(): Promise<void> {
 
 /** The server revokes all of the account's tokens with it. */
 export const deleteAccountOf = (token: string) => client.delete('/account', signedWith(token));
+
+/** Asks why a token is refused. Rejects when there is no answer. */
+export async function isOfDeletedAccount(token: string): Promise<boolean> {
+  const { data } = await client.get<Partial<ErrorReply> | null>('/account', {
+    ...signedWith(token),
+    validateStatus: null,
+  });
+  return data?.error?.reason === 'account_deleted';
+}

@@ -42,6 +42,10 @@ export async function registerAccount(db: Queryable, email: string, name: string
 
 /** Its sessions and memberships go with it. */
 export async function deleteAccount(db: Queryable, { id, email }: User): Promise<void> {
+  await db.query(
+    'INSERT INTO orphaned_tokens SELECT token_hash, expires_at FROM sessions WHERE user_id = $1 ON CONFLICT DO NOTHING',
+    [id],
+  );
   await db.query('DELETE FROM users WHERE id = $1', [id]);
   await db.query('DELETE FROM login_attempts WHERE email = $1', [email]);
 }

@@ -3,7 +3,7 @@ import type { Context } from '../context';
 import { batched } from '../db/pool';
 import { refuse } from '../http/errors';
 import type { User } from './accounts';
-import { sessionsForTokens } from './sessions';
+import { isOrphaned, sessionsForTokens } from './sessions';
 
 export function bearerToken(request: Request): string {
   const token = /^Bearer (\S+)$/i.exec(request.get('Authorization') ?? '')?.[1];
@@ -14,8 +14,9 @@ export function bearerToken(request: Request): string {
 export function requireUser({ pool }: Context): RequestHandler {
   const sessionFor = batched((tokens: readonly string[]) => sessionsForTokens(pool, tokens));
   return async (request, response, next) => {
-    const { id, user } = await sessionFor(bearerToken(request));
-    if (!user) throw refuse('signed_out');
+    const token = bearerToken(request);
+    const { id, user } = await sessionFor(token);
+    if (!user) throw refuse((await isOrphaned(pool, token)) ? 'account_deleted' : 'signed_out');
     Object.assign(response.locals, { user, sessionId: id });
     next();
   };

@@ -39,6 +39,8 @@ export function rateLimit(pool: Pool, { name, times, minutes, reason }: Rule) {
         throw refuse(reason, { most: times, waitMinutes });
       });
     },
+    /** For a use that came to nothing. */
+    giveBack: (subject: string) => limiter.reward(keyOf(subject)),
     reset: (subject: string) => limiter.delete(keyOf(subject)),
   };
 }

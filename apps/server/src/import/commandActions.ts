@@ -16,7 +16,12 @@ import { matchName } from './reader/columnNames';
 import { standsInChunk } from './spool';
 
 type FileFlags = Omit<PlanFileOptions, 'map'> & { map?: string[] };
-type PlanFlags = FileFlags & { owner: string; plan: string; municipality?: string };
+type PlanFlags = FileFlags & {
+  owner: string;
+  plan: string;
+  municipality?: string;
+  organisation?: string;
+};
 
 function columnChoice(flag: string): ColumnChoice {
   const [, name = '', column = ''] = /^(.*?)=(.*)$/s.exec(flag) ?? [];

@@ -35,5 +35,6 @@ export function addImportCommands(program: Command): void {
     .requiredOption('--owner <email>', "the plan's owner, whose account is made if need be")
     .requiredOption('--plan <name>', "the plan's name")
     .option('--municipality <name>', "the plan's municipality")
+    .option('--organisation <name>', "one of the owner's organisations, whose plan it becomes")
     .action(async (file, flags) => (await actions()).importAsPlan(file, flags));
 }

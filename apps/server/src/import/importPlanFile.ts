@@ -4,6 +4,7 @@ import type { Pool } from 'pg';
 import { ensureAccount } from '../auth/accounts';
 import { transaction } from '../db/pool';
 import { parseRequest } from '../http/errors';
+import { organisationNamed } from '../organisations/queries';
 import { createPlan, fillPlan } from '../plans/newPlans';
 import { tellServers } from '../sync/signalRelay';
 import {
@@ -20,16 +21,20 @@ export interface NewPlanOptions extends PlanFileOptions {
   owner: string;
   name: string;
   municipality?: string;
+  /** The name or the id of one that the owner is in. */
+  organisation?: string;
 }
 
 /** Imports a file as a new plan, all or nothing. Running servers hear of it at the commit. */
 export async function importPlanFile(pool: Pool, path: string, options: NewPlanOptions) {
-  const { owner, name, municipality, ...reading } = options;
+  const { owner, name, municipality, organisation, ...reading } = options;
   const address = parseRequest(email, owner);
+  const orgId =
+    organisation === undefined ? undefined : await organisationNamed(pool, address, organisation);
   const store = ({ chunks }: Reading) =>
     transaction(pool, async (db) => {
       const { id } = await ensureAccount(db, address);
-      const planId = await createPlan(db, id, { name, municipality });
+      const planId = await createPlan(db, id, { name, municipality, orgId });
       await tellServers(db, 'import', await fillPlan(db, planId, id, chunks));
       return planId;
     });

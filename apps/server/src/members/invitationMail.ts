@@ -1,9 +1,39 @@
+import { inLanguage, t } from '@tallmo/domain/language';
+import { ROLE_LABELS, type Role } from '@tallmo/domain/roles';
+import type { Request } from 'express';
 import type { User } from '../auth/accounts';
 import type { Context } from '../context';
 import { rateLimit } from '../http/rateLimit';
+import { languageOf } from '../web/html';
 
 const PER_SENDER_AN_HOUR = 100;
 const PER_PAIR_A_DAY = 50;
+
+type InvitedTo = { plan: string; role: Role } | { organisation: string };
+
+function wording({ displayName, email }: User, to: string, invited: InvitedTo, url: string) {
+  const values = { ...invited, name: displayName ?? email, email };
+  const [subject, news] =
+    'plan' in invited
+      ? [
+          t('{{name}} shared the plan "{{plan}}" with you', values),
+          t(
+            '{{name}} ({{email}}) has shared the plan "{{plan}}" with you in Tallmo. Your role is {{role}}.',
+            { ...values, role: t(ROLE_LABELS[invited.role]) },
+          ),
+        ]
+      : [
+          t('{{name}} added you to the organisation "{{organisation}}"', values),
+          t(
+            '{{name}} ({{email}}) has added you to the organisation "{{organisation}}" in Tallmo. You can edit all of its plans.',
+            values,
+          ),
+        ];
+  return {
+    subject,
+    text: `${news}\n\n${t('Sign in as {{email}} to open it:', { email: to })}\n${url}`,
+  };
+}
 
 export function invitationMail({ pool, mailer, publicUrl }: Context) {
   const bySender = rateLimit(pool, {
@@ -28,13 +58,9 @@ export function invitationMail({ pool, mailer, publicUrl }: Context) {
     },
 
     /** False if the mail server did not take it. The invitation stands all the same. */
-    async send(sender: User, to: string, news: { what: string; detail: string }): Promise<boolean> {
-      const name = sender.displayName ?? sender.email;
-      const text = [
-        `${name} (${sender.email}) has ${news.what} in Tallmo. ${news.detail}`,
-        `Sign in as ${to} to open it:\n${publicUrl}`,
-      ].join('\n\n');
-      return mailer.send({ to, subject: `${name} ${news.what}`, text }).then(
+    async send(request: Request, sender: User, to: string, invited: InvitedTo): Promise<boolean> {
+      const mail = inLanguage(languageOf(request), () => wording(sender, to, invited, publicUrl));
+      return mailer.send({ to, ...mail }).then(
         () => true,
         () => false,
       );

@@ -1,16 +1,24 @@
-import { ROLE_LABELS } from '@tallmo/domain/roles';
-import { invitation } from '@tallmo/domain/sharing';
-import { email } from '@tallmo/domain/values';
+import { addressee, invitation } from '@tallmo/domain/sharing';
+import { email, id } from '@tallmo/domain/values';
 import { Router } from 'express';
 import { requireUser, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
 import { transaction } from '../db/pool';
 import { parseRequest, refuse } from '../http/errors';
 import { jsonBody } from '../http/jsonBody';
-import { rememberReaders } from '../plans/access';
+import { requireMember } from '../plans/access';
 import { resendPlans } from '../plans/lifecycle';
+import { handOverPlan } from '../plans/ownership';
 import { invitationMail } from './invitationMail';
-import { listMembers, lockOwnPlan, requireOwnPlan, revokeMember, saveMember } from './queries';
+import {
+  listMembers,
+  lockForHeir,
+  lockOwnPlan,
+  lockToLeave,
+  requireOwnPlan,
+  revokeMember,
+  saveMember,
+} from './queries';
 
 export function memberRoutes(context: Context): Router {
   const { pool, signals } = context;
@@ -39,27 +47,33 @@ export function memberRoutes(context: Context): Router {
     });
     signals.announce(member.userId ? [plan.id, member.userId] : []);
 
-    const mailed =
-      isNew &&
-      (await mail.send(owner, member.email, {
-        what: `shared the plan "${plan.name}" with you`,
-        detail: `Your role is ${ROLE_LABELS[member.role]}.`,
-      }));
+    const to = { plan: plan.name, role: member.role };
+    const mailed = isNew && (await mail.send(request, owner, member.email, to));
     response.status(isNew ? 201 : 200).json({ ...member, mailed });
   });
 
   router.delete('/plans/:id/members/:email', signedIn, async (request, response) => {
-    const owner = userOf(response);
-    const plan = await requireOwnPlan(pool, request.params.id, owner.id);
+    const user = userOf(response);
+    await requireMember(pool, request.params.id, user.id);
+    const planId = id.parse(request.params.id);
     const address = parseRequest(email, request.params.email);
-    if (address === owner.email) throw refuse('owner_stays');
-    const readers = await transaction(pool, async (db) => {
-      await lockOwnPlan(db, plan.id, owner.id);
-      const before = await rememberReaders(db, [plan.id]);
-      if (await revokeMember(db, plan.id, address)) return before;
-      throw refuse('not_shared_with');
+    const userId = await transaction(pool, async (db) => {
+      await (address === user.email ? lockToLeave : lockOwnPlan)(db, planId, user.id);
+      return revokeMember(db, planId, address);
     });
-    signals.announce([plan.id, ...readers]);
+    signals.announce(userId ? [planId, userId] : []);
+    response.status(204).end();
+  });
+
+  router.post('/plans/:id/owner', signedIn, jsonBody(), async (request, response) => {
+    const user = userOf(response);
+    await requireMember(pool, request.params.id, user.id);
+    const planId = id.parse(request.params.id);
+    const address = parseRequest(addressee, request.body).email;
+    const feeds = await transaction(pool, async (db) =>
+      handOverPlan(db, planId, await lockForHeir(db, planId, user.id, address)),
+    );
+    signals.announce(feeds);
     response.status(204).end();
   });
 

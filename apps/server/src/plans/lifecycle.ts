@@ -1,8 +1,6 @@
 import { ENTITIES } from '@tallmo/domain/records/kinds';
 import type { Queryable } from '../db/pool';
-import { leaveOrganisations } from '../organisations/queries';
 import { TABLES } from '../sync/store/tables';
-import { lockPlans, rememberReaders } from './access';
 
 export async function enrolOwners(db: Queryable, planIds: string[]): Promise<void> {
   await db.query(
@@ -46,7 +44,7 @@ export async function endSharing(db: Queryable, planId: string): Promise<void> {
      SELECT user_id, plan_id, role FROM plan_access WHERE plan_id = $1
      ON CONFLICT (user_id, plan_id) DO UPDATE SET role_at_deletion = excluded.role_at_deletion`,
     'DELETE FROM memberships WHERE plan_id = $1',
-    'UPDATE plans SET org_id = NULL WHERE id = $1',
+    'UPDATE plans SET org_id = NULL, org_owns = false WHERE id = $1',
   ];
   for (const statement of statements) await db.query(statement, [planId]);
 }
@@ -65,36 +63,4 @@ export async function erasePlan(db: Queryable, planId: string): Promise<void> {
      WHERE id = $1`,
   ];
   for (const statement of statements) await db.query(statement, [planId]);
-}
-
-/**
- * Clears the way for deleting a user. A plan in an organisation passes to that organisation's
- * admin, and the user's other plans are deleted. Returns the feeds to announce after the commit.
- */
-export async function releaseAccount(db: Queryable, userId: string): Promise<string[]> {
-  const owned = await db.query<{ id: string }>('SELECT id FROM plans WHERE owner_id = $1', [
-    userId,
-  ]);
-  const planIds = owned.rows.map((plan) => plan.id);
-  await lockPlans(db, planIds, userId);
-  const readers = await rememberReaders(db, planIds);
-  const left = await leaveOrganisations(db, userId);
-
-  const handedOver = await db.query<{ id: string }>(
-    `UPDATE plans p SET owner_id = admin.user_id FROM organisation_members admin
-     WHERE p.owner_id = $1 AND admin.org_id = p.org_id AND admin.is_admin RETURNING p.id`,
-    [userId],
-  );
-  const kept = new Set(handedOver.rows.map((plan) => plan.id));
-  await enrolOwners(db, [...kept]);
-  await resendPlans(db, [...kept]);
-  for (const planId of planIds) if (!kept.has(planId)) await erasePlan(db, planId);
-
-  await db.query(
-    `DELETE FROM organisations o WHERE id = ANY($1)
-       AND NOT EXISTS (SELECT FROM plans WHERE org_id = o.id)
-       AND NOT EXISTS (SELECT FROM organisation_members WHERE org_id = o.id AND is_admin)`,
-    [left],
-  );
-  return [...planIds, ...readers];
 }

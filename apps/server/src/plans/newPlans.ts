@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { BoundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { LIMITS } from '@tallmo/domain/limits';
+import { placementAfter } from '@tallmo/domain/ownership';
 import { checkPayload, completeRecord } from '@tallmo/domain/records/checkPayload';
 import type { Entity, Fields, Values } from '@tallmo/domain/records/kinds';
 import { mayWrite } from '@tallmo/domain/roles';
@@ -21,9 +22,9 @@ export interface NewStand extends Fields<'stand'>, BoundaryFigures {
 export async function createPlan(
   db: Queryable,
   ownerId: string,
-  fields: { name: string; municipality?: string },
+  fields: { name: string; municipality?: string; orgId?: string },
 ): Promise<string> {
-  const checked = checkPayload('plan', fields);
+  const checked = checkPayload('plan', { ...fields, ...placementAfter(undefined, fields) });
   const whole = checked.ok ? completeRecord('plan', checked.value) : checked;
   if (!whole.ok) throw refuse('import_refused', { fault: whole.message });
   const batch = emptyBatch(ownerId, new Map());

@@ -1,4 +1,10 @@
+import { language, languageFor } from '@tallmo/domain/language';
 import escapeHtml from 'escape-html';
+import type { Request } from 'express';
+
+/** The language that the app asks for, or else the browser's. */
+export const languageOf = (request: Request) =>
+  languageFor([String(request.query.lang), ...request.acceptsLanguages()]);
 
 export class Html {
   constructor(readonly markup: string) {}
@@ -19,7 +25,7 @@ export const html = (markup: TemplateStringsArray, ...parts: Part[]) =>
 /** A whole page of the server's own, in the app's look. */
 export const page = (title: string, content: Html) =>
   html`<!doctype html>
-    <html lang="en">
+    <html lang="${language()}">
       <head>
         <meta charset="utf-8" />
         <meta name="viewport" content="width=device-width, initial-scale=1" />

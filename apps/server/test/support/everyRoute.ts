@@ -44,13 +44,16 @@ const STANDS_FILE = JSON.stringify({
 });
 
 /** One well-formed call of each route that takes a token, by the route's pattern. */
-export function callsOn({ planId, standId, key, photo, orgId }): Record<string, any> {
+export function callsOn({ planId, standId, key, photo, orgId, owner }): Record<string, any> {
   const guest = 'guest@example.com';
   const plan = `/plans/${planId}`;
-  const members = `/organisations/${orgId}/members`;
+  const organisation = `/organisations/${orgId}`;
+  const members = `${organisation}/members`;
   const boundaries = new File([STANDS_FILE], 'stands.geojson');
   return {
     'GET /account': { path: '/account' },
+    'GET /account/devices': { path: '/account/devices' },
+    'DELETE /account/devices{/:id}': { path: `/account/devices/${randomUUID()}` },
     'POST /sync/push': { path: '/sync/push', json: [] },
     'GET /sync/pull': { path: `/sync/pull?plan=${planId}&limit=10&wait=0&geometry=packed&since=` },
     'GET /plans/:planId/history{/:recordId}': {
@@ -61,6 +64,7 @@ export function callsOn({ planId, standId, key, photo, orgId }): Record<string, 
     'GET /plans/:id/members': { path: `${plan}/members` },
     'POST /plans/:id/members': { path: `${plan}/members`, json: { email: guest, role: 'viewer' } },
     'DELETE /plans/:id/members/:email': { path: `${plan}/members/${guest}` },
+    'POST /plans/:id/owner': { path: `${plan}/owner`, json: { email: owner.email } },
     'POST /plans/:id/import/preview': { path: `${plan}/import/preview`, form: { boundaries } },
     'POST /plans/:id/import': { path: `${plan}/import`, form: { boundaries } },
     'POST /plans/:id/export': {
@@ -72,6 +76,12 @@ export function callsOn({ planId, standId, key, photo, orgId }): Record<string, 
     'GET /organisations/:id/members': { path: members },
     'POST /organisations/:id/members': { path: members, json: { email: guest } },
     'DELETE /organisations/:id/members/:email': { path: `${members}/${guest}` },
+    'PATCH /organisations/:id': { path: organisation, json: { name: 'Sörskog' } },
+    'POST /organisations/:id/admin': {
+      path: `${organisation}/admin`,
+      json: { email: owner.email },
+    },
+    'DELETE /organisations/:id': { path: organisation },
     'POST /photos': { path: '/photos', form: { planId, photo: new File([photo], 'photo.jpg') } },
     'GET /photos/awaited': { path: '/photos/awaited' },
     'GET /photos/:key': { path: `/photos/${key}` },

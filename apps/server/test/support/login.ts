@@ -19,8 +19,11 @@ export function visitLogin(
     const response = await fetch(url + path, { method, body, headers, redirect: 'manual' });
     const location = response.headers.get('Location') ?? '';
     const page = await response.text();
+    if (location.startsWith('/auth/name')) return send(location);
     return {
       status: response.status,
+      reload: () => send(path, form),
+      follow: () => send(location),
       location,
       page,
       attempt: location.split('attempt=')[1]!,
@@ -29,8 +32,9 @@ export function visitLogin(
   }
 
   const steps = {
-    open: () => send(`/auth/login?${new URLSearchParams(request)}`),
-    askForCode: (email: string) => send('/auth/login', { ...request, email }),
+    open: (more = {}) => send(`/auth/login?${new URLSearchParams({ ...request, ...more })}`),
+    askForCode: (email: string, attempt = '') =>
+      send('/auth/login', { ...request, email, attempt }),
     giveCode: (attempt: string, code: string) => send('/auth/code', { attempt, code }),
     giveName: (grant: string, name: string) => send('/auth/name', { grant, name }),
     exchange: (grant: string) => clientFor(url)('POST', '/auth/token', { grant, verifier }),

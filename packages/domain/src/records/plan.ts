@@ -1,17 +1,22 @@
 import type { Box } from '../geo/geometry';
+import { t } from '../language';
 import { LIMITS } from '../limits';
 import { text } from '../values';
 import { field, optional } from './field';
 import { defineKind, type Stamp, type ValuesOf } from './kind';
 
 export const planKind = defineKind({
-  label: 'Plan',
+  label: t('Plan'),
   plural: 'plans',
   fields: {
-    name: field.requiredText('Name', LIMITS.nameLength),
-    municipality: field.of('text', 'Municipality', text(LIMITS.nameLength).trim(), { default: '' }),
-    county: optional(field.code('County')),
-    orgId: optional(field.id('Organisation')),
+    name: field.requiredText(t('Name'), LIMITS.nameLength),
+    municipality: field.of('text', t('Municipality'), text(LIMITS.nameLength).trim(), {
+      default: '',
+    }),
+    county: optional(field.code(t('County'))),
+    orgId: optional(field.id(t('Organisation'))),
+    /** False for a plan that is only lent to its organisation. */
+    orgOwns: field.flag(t('Owned by the organisation')),
   },
   writtenBy: 'owner',
   conflictRule: 'ask',

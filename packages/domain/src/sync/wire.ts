@@ -122,6 +122,9 @@ export interface PullReply {
 /** A plan as the account's list gives it. */
 export interface ListedPlan extends Plan {
   role: Role;
+  /** Both names are missing until the server has listed the plan. */
+  ownerName?: string;
+  orgName?: string | null;
   standCount: number;
   areaHa: number;
 }

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { COUNTIES } from '@tallmo/domain/fellingRules';
 import { checkField } from '@tallmo/domain/records/checkPayload';
 import { planKind } from '@tallmo/domain/records/plan';
@@ -16,22 +17,24 @@ import { useDiscardGuard } from '@/components/kit/useDiscardGuard';
 import { DeletePlanRow } from '@/components/plans/DeletePlanRow';
 import { useRecordForm, type RecordForm } from '@/stores/drafts';
 import { markPlanRecent } from '@/stores/place';
+import { useOrganisations } from '@/stores/serverList';
 
-type Draft = Record<'name' | 'municipality' | 'county', string>;
+type Draft = Record<'name' | 'municipality' | 'county' | 'orgId', string>;
 
 export function PlanFormSheet({ route }: ScreenProps<'PlanForm'>) {
   const form = useRecordForm({ entity: 'plan', id: route.params.planId }, (plan) => ({
     name: plan?.name ?? '',
     municipality: plan?.municipality ?? '',
     county: plan?.county ?? '',
+    orgId: '',
   }));
   if (form === 'opening') return null;
   if (form !== 'gone') return <PlanForm form={form} />;
   return (
-    <Sheet title="Plan">
+    <Sheet title={t('Plan')}>
       <ErrorState
-        title="The form could not be opened"
-        message="The plan has been deleted, or this device is full."
+        title={t('The form could not be opened')}
+        message={t('The plan has been deleted, or this device is full.')}
       />
     </Sheet>
   );
@@ -40,6 +43,7 @@ export function PlanFormSheet({ route }: ScreenProps<'PlanForm'>) {
 function PlanForm({ form }: { form: RecordForm<'plan', Draft> }) {
   const { initial, draft } = form;
   const leave = useDiscardGuard(form.dirty, form);
+  const organisations = useOrganisations();
   const [tried, setTried] = useState(false);
   const [failure, setFailure] = useState<string>();
 
@@ -51,9 +55,10 @@ function PlanForm({ form }: { form: RecordForm<'plan', Draft> }) {
   const save = useAction(async () => {
     setTried(true);
     if (errorOf('name') || errorOf('municipality')) return;
-    await form.save({ ...draft, county: draft.county || null });
+    const { orgId, county, ...texts } = draft;
+    await form.save({ ...texts, county: county || null, ...(orgId && { orgId, orgOwns: true }) });
     markPlanRecent(form.ref.id);
-    toast(initial ? 'Saved' : 'Plan created');
+    toast(initial ? t('Saved') : t('Plan created'));
     leave();
   }, setFailure);
 
@@ -67,24 +72,46 @@ function PlanForm({ form }: { form: RecordForm<'plan', Draft> }) {
 
   return (
     <Sheet
-      title={initial ? 'Edit plan' : 'New plan'}
+      title={initial ? t('Edit plan') : t('New plan')}
       footer={
-        <Button label={initial ? 'Save' : 'Create plan'} busy={save.busy} onPress={save.run} />
+        <Button
+          label={initial ? t('Save') : t('Create plan')}
+          busy={save.busy}
+          onPress={save.run}
+        />
       }
     >
       <Card>
         <TextField {...field('name')} autoFocus={!initial} />
-        <TextField {...field('municipality')} autoCapitalize="words" placeholder="Optional" />
+        <TextField {...field('municipality')} autoCapitalize="words" placeholder={t('Optional')} />
         <Select
           label={planKind.fields.county.label}
-          hint="In Sweden, it sets the lowest age for a final felling."
+          hint={t('In Sweden, it sets the lowest age for a final felling.')}
           options={[...new Set(['', ...COUNTIES, draft.county])].map((value) => ({
             value,
-            label: value || 'Not set',
+            label: value || t('Not set'),
           }))}
           value={draft.county}
           onChange={(county) => form.change({ county })}
         />
+        {!initial && organisations.length > 0 && (
+          <Select
+            label={t('Belongs to')}
+            hint={
+              draft.orgId
+                ? t(
+                    'Every member can edit it. It stays if you leave, and only the admin can take it out.',
+                  )
+                : t('You can lend or give it to an organisation later.')
+            }
+            options={[
+              { value: '', label: t('Me') },
+              ...organisations.map(({ id, name }) => ({ value: id, label: name })),
+            ]}
+            value={draft.orgId}
+            onChange={(orgId) => form.change({ orgId })}
+          />
+        )}
       </Card>
       {!!failure && <Notice tone="danger" title={failure} />}
       {initial && (

@@ -1,20 +1,28 @@
 import { faRightFromBracket } from '@fortawesome/free-solid-svg-icons/faRightFromBracket';
-import type { OrganisationMember } from '@tallmo/domain/sharing';
+import { t } from '@tallmo/domain/language';
+import type { Person } from '@tallmo/domain/sharing';
 import { Card } from '@/components/kit/Card';
-import { confirm } from '@/components/kit/dialog';
 import type { ScreenProps } from '@/components/kit/navigation';
-import { Row } from '@/components/kit/Row';
+import { DeleteRow, Row } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { FromServer } from '@/components/sharing/FromServer';
+import { HandOverCard } from '@/components/sharing/HandOverCard';
 import { InviteCard } from '@/components/sharing/InviteCard';
-import { MemberRow, nameOfMember } from '@/components/sharing/MemberRow';
+import { isMe, MemberRow } from '@/components/sharing/MemberRow';
+import { OrganisationNameCard } from '@/components/sharing/OrganisationNameCard';
 import { OrganisationPlans } from '@/components/sharing/OrganisationPlans';
+import {
+  confirmDissolving,
+  confirmLeaving,
+  confirmNewAdmin,
+  confirmRemoval,
+  currentPlans,
+} from '@/components/sharing/organisationQuestions';
 import { organisationMembers, organisations } from '@/services/sharing';
-import { replica } from '@/stores/replica';
+import { movePlansOnServer } from '@/stores/planNews';
 import { useServerList } from '@/stores/serverList';
-import { session$ } from '@/stores/session';
 
 export function OrganisationSheet({ route, navigation }: ScreenProps<'Organisation'>) {
   const { orgId } = route.params;
@@ -22,56 +30,105 @@ export function OrganisationSheet({ route, navigation }: ScreenProps<'Organisati
   const members = useServerList(server);
   const all = useServerList(organisations);
   const organisation = all.items?.find(({ id }) => id === orgId);
-  const me = members.items?.find(({ userId }) => userId === session$.peek()?.user.id);
+  const me = members.items?.find(isMe);
+  const admin = members.items?.find(({ isAdmin }) => isAdmin);
+  const refresh = () => Promise.all([all.refresh(), members.refresh()]);
 
-  const { run: remove } = useAction(async (member: OrganisationMember) => {
-    const leaving = member === me;
-    const confirmed = await confirm({
-      title: leaving ? 'Leave this organisation?' : `Remove ${nameOfMember(member)}?`,
-      message: leaving
-        ? 'Its plans leave your devices, but for those that you own or were invited to.'
-        : 'Its plans leave their devices. What they have written stays.',
-      confirmLabel: leaving ? 'Leave' : 'Remove',
-      destructive: true,
-    });
-    if (!confirmed) return;
-    await server.remove(member.email);
-    toast(leaving ? 'You have left the organisation' : 'Member removed');
-    if (leaving) navigation.goBack();
-    await Promise.all([all.refresh(), leaving ? replica().syncNow() : members.refresh()]);
+  async function close(done: string) {
+    toast(done);
+    navigation.goBack();
+    await all.refresh();
+  }
+
+  const { run: remove } = useAction(async (member: Person) => {
+    const plans = await currentPlans(orgId);
+    if (!(await confirmRemoval(plans, member))) return;
+    await movePlansOnServer([...plans.kept, ...plans.lent], () => server.remove(member.email));
+    toast(t('Member removed'));
+    await refresh();
   });
 
+  const leave = useAction(async ({ email }: Person, heir: Person) => {
+    const plans = await currentPlans(orgId);
+    if (!(await confirmLeaving(plans, heir))) return;
+    await movePlansOnServer([...plans.kept, ...plans.lent], () => server.remove(email));
+    await close(t('You have left the organisation'));
+  });
+
+  const { run: dissolve } = useAction(async (name: string) => {
+    const plans = await currentPlans(orgId);
+    if (!(await confirmDissolving(plans, name))) return;
+    await movePlansOnServer([...plans.kept, ...plans.lent], () => organisations.remove(orgId));
+    await close(t('Organisation deleted'));
+  });
+
+  async function handOver(heir: Person) {
+    if (!(await confirmNewAdmin(await currentPlans(orgId), heir))) return;
+    await organisations.handOver(orgId, heir.email);
+    toast(t('Organisation handed over'));
+    await refresh();
+  }
+
+  async function rename(name: string) {
+    await organisations.rename(orgId, name);
+    await all.refresh();
+    toast(t('Saved'));
+  }
+
   return (
-    <Sheet full title={organisation?.name ?? 'Organisation'}>
+    <Sheet full title={organisation?.name ?? t('Organisation')}>
       <FromServer list={members} noun="members">
         {(items) => (
           <>
             {me?.isAdmin && (
               <InviteCard
-                action="Add member"
+                action={t('Add member')}
                 members={members}
                 invite={(email) => server.add({ email }).finally(all.refresh)}
               />
             )}
-            <Card rows title="Members, who can edit all of its plans">
+            <Card rows title={t('Members, who can edit all of its plans')}>
               {items.map((member) => (
                 <MemberRow
                   key={member.email}
                   member={member}
-                  tag={member.isAdmin ? 'Admin' : undefined}
+                  tag={member.isAdmin ? t('Admin') : undefined}
                   onPress={me?.isAdmin && member !== me ? () => remove(member) : undefined}
                 />
               ))}
             </Card>
             {organisation && <OrganisationPlans organisation={organisation} />}
-            {me && !me.isAdmin && (
+            {organisation && me?.isAdmin && (
+              <>
+                <OrganisationNameCard
+                  label={t('Name of the organisation')}
+                  action={t('Rename')}
+                  name={organisation.name}
+                  save={rename}
+                />
+                <HandOverCard
+                  label={t('Hand the organisation to')}
+                  hint={t('An admin hands it over before they can leave.')}
+                  members={items}
+                  handOver={handOver}
+                />
+                <Card rows>
+                  <DeleteRow
+                    label={t('Delete organisation')}
+                    onPress={() => dissolve(organisation.name)}
+                  />
+                </Card>
+              </>
+            )}
+            {me && admin && !me.isAdmin && (
               <Card rows>
                 <Row
                   icon={faRightFromBracket}
                   tone="danger"
-                  label="Leave organisation"
+                  label={t('Leave organisation')}
                   chevron={false}
-                  onPress={() => remove(me)}
+                  busy={leave.busy}
+                  onPress={() => leave.run(me, admin)}
                 />
               </Card>
             )}

@@ -1,17 +1,13 @@
 import { faBuilding } from '@fortawesome/free-solid-svg-icons/faBuilding';
-import { newOrganisation } from '@tallmo/domain/sharing';
-import { useState } from 'react';
-import { Button } from '@/components/kit/Button';
+import { plural, t } from '@tallmo/domain/language';
 import { Card } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
 import { EmptyState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
-import { TextField } from '@/components/kit/TextField';
-import { useAction } from '@/components/kit/useAction';
-import { useDiscardGuard } from '@/components/kit/useDiscardGuard';
 import { FromServer } from '@/components/sharing/FromServer';
-import { dotted, formatCount } from '@/helpers/format';
+import { OrganisationNameCard } from '@/components/sharing/OrganisationNameCard';
+import { dotted } from '@/helpers/format';
 import { organisations } from '@/services/sharing';
 import { usePlans } from '@/stores/plans';
 import { useServerList } from '@/stores/serverList';
@@ -19,26 +15,15 @@ import { useServerList } from '@/stores/serverList';
 export function OrganisationsSheet({ navigation: { navigate } }: ScreenProps<'Organisations'>) {
   const list = useServerList(organisations);
   const plans = usePlans();
-  const [name, setName] = useState('');
-  const [error, setError] = useState<string>();
-  useDiscardGuard(name.trim() !== '');
 
-  function type(text: string) {
-    setName(text);
-    setError(undefined);
-  }
-
-  const create = useAction(async () => {
-    const checked = newOrganisation.safeParse({ name });
-    if (!checked.success) return setError(checked.error.issues[0]?.message);
-    const { id } = await organisations.create(checked.data.name);
-    type('');
+  async function create(name: string) {
+    const { id } = await organisations.create(name);
     await list.refresh();
     navigate('Organisation', { orgId: id });
-  }, setError);
+  }
 
   return (
-    <Sheet full title="Organisations">
+    <Sheet full title={t('Organisations')}>
       <FromServer list={list} noun="organisations">
         {(items) => (
           <>
@@ -50,30 +35,31 @@ export function OrganisationsSheet({ navigation: { navigate } }: ScreenProps<'Or
                     icon={faBuilding}
                     label={label}
                     detail={dotted(
-                      formatCount(memberCount, 'member'),
-                      formatCount(plans.filter(({ orgId }) => orgId === id).length, 'plan'),
+                      plural(memberCount, '{{count}} member', '{{count}} members'),
+                      plural(
+                        plans.filter(({ orgId }) => orgId === id).length,
+                        '{{count}} plan',
+                        '{{count}} plans',
+                      ),
                     )}
-                    tag={isAdmin ? 'Admin' : undefined}
+                    tag={isAdmin ? t('Admin') : undefined}
                     onPress={() => navigate('Organisation', { orgId: id })}
                   />
                 ))}
               </Card>
             )}
-            <Card>
-              <TextField
-                label="Name of a new organisation"
-                value={name}
-                error={error}
-                onChange={type}
-                onSubmitEditing={() => create.run()}
-              />
-              <Button small label="Create organisation" busy={create.busy} onPress={create.run} />
-            </Card>
+            <OrganisationNameCard
+              label={t('Name of a new organisation')}
+              action={t('Create organisation')}
+              save={create}
+            />
             {items.length === 0 && (
               <EmptyState
                 icon={faBuilding}
-                title="No organisations yet"
-                message="Every member of an organisation can edit its plans. Create one, or ask a colleague to add you to theirs."
+                title={t('No organisations yet')}
+                message={t(
+                  'Every member of an organisation can edit its plans. Create one, or ask a colleague to add you to theirs.',
+                )}
               />
             )}
           </>

@@ -1,4 +1,5 @@
 import type { SheetScreens } from '@/components/kit/navigation';
+import { DevicesSheet } from './DevicesSheet';
 import { OrganisationSheet } from './OrganisationSheet';
 import { OrganisationsSheet } from './OrganisationsSheet';
 import { SharePlanSheet } from './SharePlanSheet';
@@ -8,6 +9,7 @@ declare module '@/components/kit/navigation' {
     SharePlan: { planId: string };
     Organisations: undefined;
     Organisation: { orgId: string };
+    Devices: undefined;
   }
 }
 
@@ -15,4 +17,5 @@ export const sheets = {
   SharePlan: SharePlanSheet,
   Organisations: OrganisationsSheet,
   Organisation: OrganisationSheet,
+  Devices: DevicesSheet,
 } satisfies SheetScreens;

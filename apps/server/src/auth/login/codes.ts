@@ -1,14 +1,15 @@
+import { inLanguage, t, type Language } from '@tallmo/domain/language';
 import type { Context } from '../../context';
 import { refuse } from '../../http/errors';
 import { rateLimit } from '../../http/rateLimit';
 import { CODE, startAttempt, tryCode, type Attempt } from './attempts';
 
 const codeMail = (code: string) => ({
-  subject: `${code} is your Tallmo code`,
+  subject: t('{{code}} is your Tallmo code', { code }),
   text: [
-    `Your Tallmo sign-in code is ${code}.`,
-    `It works once, within ${CODE.minutes} minutes. Don't pass it on to anyone.`,
-    "If you didn't ask for it, you can ignore this message.",
+    t('Your Tallmo sign-in code is {{code}}.', { code }),
+    t("It works once, within {{minutes}} minutes. Don't pass it on to anyone.", CODE),
+    t("If you didn't ask for it, you can ignore this message."),
   ].join('\n\n'),
 });
 
@@ -36,11 +37,13 @@ export function signInCodes({ pool, mailer }: Context) {
 
   return {
     /** Gives the new attempt's secret. */
-    async send(attempt: Attempt, network: string) {
+    async send(attempt: Attempt, network: string, language: Language) {
       await perNetwork.take(network);
       await perAddress.take(attempt.email);
       const { secret, code } = await startAttempt(pool, attempt);
-      await mailer.send({ to: attempt.email, ...codeMail(code) }).catch(() => {
+      const mail = inLanguage(language, () => codeMail(code));
+      await mailer.send({ to: attempt.email, ...mail }).catch(async () => {
+        await Promise.all([perNetwork.giveBack(network), perAddress.giveBack(attempt.email)]);
         throw refuse('code_not_sent');
       });
       return secret;

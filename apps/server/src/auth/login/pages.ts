@@ -1,3 +1,4 @@
+import { language, t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { html, page, type Html } from '../../web/html';
 import { CODE, type Attempt, type LoginRequest } from './attempts';
@@ -25,57 +26,71 @@ const field = (label: string, attributes: Html, fault?: string) => html`
   ${fault && html`<p id="fault" role="alert">${fault}</p>`}
 `;
 
+/** The address of a step of the sign-in, in the language of this one. */
+export const stepAddress = (step: 'login' | 'code' | 'name', params: Record<string, string> = {}) =>
+  `/auth/${step}?${String(new URLSearchParams({ lang: language(), ...params }))}`;
+
 export const emailPage = (request: LoginRequest, typed = '', fault?: string) =>
   page(
-    'Sign in',
-    html`<p>We send a code to your e-mail, so there is no password to remember.</p>
-      <form class="card" method="post" action="/auth/login" novalidate>
+    t('Sign in'),
+    html`<p>${t('We send a code to your e-mail, so there is no password to remember.')}</p>
+      <form class="card" method="post" action="${stepAddress('login')}" novalidate>
         ${carry(request)}
-        ${field('E-mail address', html`name="email" type="email" autocomplete="email" value="${typed}"`, fault)}
-        <button>Send code</button>
+        ${field(t('E-mail address'), html`name="email" type="email" autocomplete="email" value="${typed}"`, fault)}
+        <button>${t('Send code')}</button>
       </form>
       <p class="hint">
-        New here? Your first sign-in makes your account. If a plan was shared with you, use the
-        address that got the invitation.
+        ${t('New here? Your first sign-in makes your account. If a plan was shared with you, use the address that got the invitation.')}
       </p>
-      <div class="choices"><a href="${request.returnTo}">Back to Tallmo</a></div>`,
+      <div class="choices"><a href="${request.returnTo}">${t('Back to Tallmo')}</a></div>`,
   );
 
-export const codePage = (secret: string, attempt: Attempt, fault?: string) =>
+interface CodeNews {
+  /** What is wrong with the typed code. */
+  fault?: string;
+  resent?: boolean;
+  /** Why no new code was sent. */
+  notResent?: string;
+}
+
+export const codePage = (
+  secret: string,
+  attempt: Attempt,
+  { fault, resent, notResent }: CodeNews,
+) =>
   page(
-    'Check your e-mail',
+    t('Check your e-mail'),
     html`<p>
-        We sent a ${CODE.digits}-digit code to <strong>${attempt.email}</strong>. It works for
-        ${CODE.minutes} minutes.
+        ${t('We sent a {{digits}}-digit code to {{email}}. It works for {{minutes}} minutes.', { ...CODE, email: attempt.email })}
       </p>
-      <form class="card" method="post" action="/auth/code" novalidate>
+      ${resent && html`<p class="card" role="status">${t('A new code is on its way. Use the latest one.')}</p>`}
+      ${notResent && html`<p class="card" role="alert">${notResent}</p>`}
+      <form class="card" method="post" action="${stepAddress('code')}" novalidate>
         ${hidden('attempt', secret)}
-        ${field('Code', html`name="code" inputmode="numeric" autocomplete="one-time-code"`, fault)}
-        <button>Sign in</button>
+        ${field(t('Code'), html`name="code" inputmode="numeric" autocomplete="one-time-code"`, fault)}
+        <button>${t('Sign in')}</button>
       </form>
-      <form class="choices" method="post" action="/auth/login">
-        ${carry(attempt)} ${hidden('email', attempt.email)}
-        <button>Send a new code</button>
-        <a href="/auth/login?${String(new URLSearchParams(requestParams(attempt)))}"
-          >Change address</a
-        >
+      <form class="choices" method="post" action="${stepAddress('login')}">
+        ${carry(attempt)} ${hidden('email', attempt.email)} ${hidden('attempt', secret)}
+        <button>${t('Send a new code')}</button>
+        <a href="${stepAddress('login', requestParams(attempt))}">${t('Change address')}</a>
       </form>`,
   );
 
 export const namePage = (grant: string, typed = '', fault?: string) =>
   page(
-    'Welcome',
-    html`<p>Others on a plan see your name beside your changes and notes.</p>
-      <form class="card" method="post" action="/auth/name" novalidate>
+    t('Welcome'),
+    html`<p>${t('Others on a plan see your name beside your changes and notes.')}</p>
+      <form class="card" method="post" action="${stepAddress('name')}" novalidate>
         ${hidden('grant', grant)}
-        ${field('Your name', html`name="name" autocomplete="name" maxlength="${LIMITS.nameLength}" value="${typed}"`, fault)}
-        <button>Continue</button>
+        ${field(t('Your name'), html`name="name" autocomplete="name" maxlength="${LIMITS.nameLength}" value="${typed}"`, fault)}
+        <button>${t('Continue')}</button>
       </form>`,
   );
 
 export const deadEndPage = (reason: string) =>
   page(
-    "Can't sign in",
+    t("Can't sign in"),
     html`<p class="card" role="alert">${reason}</p>
-      <div class="choices"><a href="/">Open the web app</a></div>`,
+      <div class="choices"><a href="/">${t('Open the web app')}</a></div>`,
   );

@@ -9,6 +9,8 @@ import type { Page } from './page';
 
 const LISTED = TABLES.plan.dataJson(
   'a.role',
+  '(SELECT coalesce(display_name, email) FROM users WHERE id = r.owner_id) AS "ownerName"',
+  '(SELECT name FROM organisations WHERE id = r.org_id) AS "orgName"',
   'r.stand_count AS "standCount"',
   'r.area_ha AS "areaHa"',
 );

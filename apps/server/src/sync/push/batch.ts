@@ -3,7 +3,7 @@ import { keyOf, kindOf, type RecordRef, type Values } from '@tallmo/domain/recor
 import type { Change, ChangeResult } from '@tallmo/domain/sync/wire';
 import { id } from '@tallmo/domain/values';
 import type { Queryable } from '../../db/pool';
-import { organisationIdsOf } from '../../organisations/queries';
+import { holdOrganisations } from '../../organisations/queries';
 import { lockPlans, type LockedPlan } from '../../plans/access';
 import { seenThrough, type Head } from '../pull/cursor';
 import { findUnseen } from '../store/history';
@@ -31,7 +31,8 @@ export interface BatchRecord extends StoredRecord {
 export interface Batch extends Sender {
   at: string;
   plans: Map<string, LockedPlan>;
-  organisationIds: Set<string>;
+  /** The sender's organisations by id, each with whether they are its admin. */
+  organisations: Map<string, boolean>;
   results: Map<string, Remembered>;
   records: Map<string, BatchRecord>;
   /** For the changes to notes and comments that are sent again after a restore from backup. */
@@ -54,7 +55,7 @@ export const emptyBatch = (userId: string, plans: Map<string, LockedPlan>): Batc
   sessionId: null,
   at: new Date().toISOString(),
   plans,
-  organisationIds: new Set(),
+  organisations: new Map(),
   results: new Map(),
   records: new Map(),
   setters: new Map(),
@@ -97,17 +98,16 @@ export async function loadBatch(
   epoch: string,
   envelopes: Envelope[],
 ) {
-  const plans = await lockPlans(db, distinct(envelopes.map((sent) => sent.planId)), userId);
-  const batch = { ...emptyBatch(userId, plans), sessionId };
   const changes = envelopes.filter(isChange);
+  const placesPlans = changes.some(({ entity }) => entity === 'plan');
+  const organisations = placesPlans ? await holdOrganisations(db, userId) : new Map();
+  const plans = await lockPlans(db, distinct(envelopes.map((sent) => sent.planId)), userId);
+  const batch = { ...emptyBatch(userId, plans), sessionId, organisations };
   const named = [
     ...envelopes.map((sent) => sent.id),
     ...changes.flatMap(({ after = [] }) => after),
   ];
   batch.results = await readResults(db, userId, distinct(named));
-  if (changes.some(({ payload }) => payload.orgId)) {
-    batch.organisationIds = await organisationIdsOf(db, userId);
-  }
 
   const allowed = changes.filter(
     ({ planId }) => plans.get(planId)?.role && !plans.get(planId)?.deleted,

@@ -1,6 +1,7 @@
 import { seasonOf, withSeasons } from '@tallmo/domain/growth';
 import { LIMITS } from '@tallmo/domain/limits';
 import { mergePhotoKeys } from '@tallmo/domain/notes/photos';
+import { placementAfter, takesOut, UNPLACED, type Placement } from '@tallmo/domain/ownership';
 import { checkPayload, completeRecord } from '@tallmo/domain/records/checkPayload';
 import { keyOf, kindOf, type Values } from '@tallmo/domain/records/kinds';
 import { refused, type Refused } from '@tallmo/domain/refusals';
@@ -26,6 +27,14 @@ function forbiddenBecause(batch: Batch, change: Change, record: BatchRecord | un
   const { entity, op, payload } = change;
   const whose = !record ? 'new' : record.data.authorId === batch.userId ? 'own' : 'theirs';
   return writeRefusal(role, { entity, op, payload, record: whose });
+}
+
+function misplacedBecause({ organisations }: Batch, held: Placement | undefined, next: Placement) {
+  if (held?.orgId && takesOut(held, next) && !organisations.get(held.orgId)) {
+    return refused('admin_takes_plan_out');
+  }
+  const intrudes = next.orgId && next.orgId !== held?.orgId && !organisations.has(next.orgId);
+  return intrudes ? refused('not_in_organisation') : null;
 }
 
 function goneBecause(batch: Batch, change: Change, record: BatchRecord | undefined) {
@@ -127,14 +136,14 @@ export function judge(batch: Batch, change: Envelope): Sound | Refused {
   const values =
     record && !asks ? besideOtherDevices(batch, change, record, checked.value) : checked.value;
 
-  const { orgId, photoKeys } = values;
-  if (
-    typeof orgId === 'string' &&
-    orgId !== record?.data.orgId &&
-    !batch.organisationIds.has(orgId)
-  ) {
-    return refused('not_in_organisation');
+  if (entity === 'plan') {
+    const held = record?.data as Placement | undefined;
+    const next = op === 'delete' ? UNPLACED : placementAfter(held, values);
+    const misplaced = misplacedBecause(batch, held, next);
+    if (misplaced) return misplaced;
+    if (next.orgOwns !== (values.orgOwns ?? held?.orgOwns)) values.orgOwns = next.orgOwns;
   }
+  const { photoKeys } = values;
   if (Array.isArray(photoKeys) && photoKeys.length > LIMITS.notePhotos) {
     return refused('too_many_photos', { most: LIMITS.notePhotos });
   }

@@ -1,0 +1,34 @@
+import { listOf, plural } from '@tallmo/domain/language';
+import { Card } from '@/components/kit/Card';
+import { Stack } from '@/components/kit/Stack';
+import { Text } from '@/components/kit/Text';
+
+type Named = readonly { name: string }[];
+
+const MOST_NAMED = 20;
+
+export function planNames(plans: Named, most = MOST_NAMED): string {
+  const names = plans.slice(0, most).map(({ name }) => name);
+  const rest = plans.length - most;
+  return listOf(
+    rest > 0 ? [...names, plural(rest, '{{count}} more plan', '{{count}} more plans')] : names,
+  );
+}
+
+/** For a dialog: which plans go where. */
+export function PlanFates({ fates }: { fates: [fate: string, plans: Named][] }) {
+  const met = fates.filter(([, plans]) => plans.length > 0);
+  if (met.length === 0) return null;
+  return (
+    <Card>
+      {met.map(([fate, plans]) => (
+        <Stack key={fate} gap="xxs">
+          <Text variant="label">{fate}</Text>
+          <Text variant="value" tone="muted">
+            {planNames(plans)}
+          </Text>
+        </Stack>
+      ))}
+    </Card>
+  );
+}
