@@ -180,3 +180,12 @@ test('each stand is on exactly one map sheet, even where many lie on one spot', 
     expect([drawn.length, new Set(drawn).size]).toEqual([stands.length, stands.length]);
   }
 });
+
+test('a register of some stands tells of their protection alone', () => {
+  const source = sourceOf(northLot.slice(0, 2));
+  const overlap = { layer: { singular: 'Key habitat' }, areaHa: 1, asOf: '2027-01-05' };
+  source.protections.set('12', { overlaps: [overlap], withdrawn: [], unchecked: [{}] });
+  const { tables, notes } = standRegister(source);
+  expect(tables.map(({ title }) => title)).toEqual(['Stands']);
+  expect(notes.join()).not.toContain('authority');
+});

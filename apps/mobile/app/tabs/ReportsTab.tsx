@@ -4,7 +4,7 @@ import { faTableList } from '@fortawesome/free-solid-svg-icons/faTableList';
 import { useNavigation } from '@react-navigation/native';
 import { t } from '@tallmo/domain/language';
 import { REPORTS } from '@tallmo/domain/reports/kinds';
-import { keyFigures, projectionNote } from '@tallmo/domain/reports/totals';
+import { keyFigures, projectionNote, standsToday } from '@tallmo/domain/reports/totals';
 import { useMemo } from 'react';
 import { OverlapNotice } from '@/components/boundary/OverlapNotice';
 import { Card } from '@/components/kit/Card';
@@ -41,7 +41,7 @@ export function ReportsTab() {
   const navigation = useNavigation();
   const chosen = useChosenStands();
   const { stands } = chosen;
-  const figures = useMemo(() => keyFigures(stands), [stands]);
+  const figures = useMemo(() => keyFigures(standsToday(stands)), [stands]);
   const projection = useMemo(() => projectionNote(stands), [stands]);
 
   return (

@@ -24,6 +24,7 @@ import {
   cell,
   STANDS,
   type Column,
+  type Line,
   type ReportBody,
   type ReportSource,
   type Table,
@@ -101,6 +102,29 @@ function remarkOn(stand: Stand, measured: Stand, operations: Operation[] = []): 
     .join(' · ');
 }
 
+/** Worded when it is first read, since a screen shows a dozen of thousands. */
+class StandLine implements Line {
+  private worded?: Line;
+
+  constructor(
+    private readonly stand: Stand,
+    private readonly word: (stand: Stand) => Line,
+  ) {}
+
+  private get line() {
+    return (this.worded ??= this.word(this.stand));
+  }
+  get cells() {
+    return this.line.cells;
+  }
+  get warning() {
+    return this.line.warning;
+  }
+  get remark() {
+    return this.line.remark;
+  }
+}
+
 function overlapTable(protections: Protection[]): Table[] {
   const overlaps = protections.flatMap((protection) => protection.overlaps);
   const lines = Array.from(
@@ -145,6 +169,7 @@ function authorityNote(protections: Protection[], layerCaveat: string): string {
 export function standRegister(source: ReportSource): ReportBody {
   const { protections } = source;
   const stands = namedStandsToday(source.stands);
+  const checked = stands.map(({ id }) => protections.get(id)).filter((found) => !!found);
   const measured = new Map(source.stands.map((stand) => [stand.id, stand]));
   const operations = groupBy(source.operations, (operation) => operation.standId);
   const mapSheets = divideIntoSheets(stands);
@@ -158,12 +183,14 @@ export function standRegister(source: ReportSource): ReportBody {
     columns.push({ label: t('Map'), width: 2.5, of: (stand) => String(sheetOf.get(stand)) });
   }
 
+  const lineOf = (stand: Stand) => ({
+    cells: columns.map((column) => column.of(stand)),
+    warning: warningOn(protections.get(stand.id)),
+    remark: remarkOn(stand, measured.get(stand.id) as Stand, operations.get(stand.id)),
+  });
+
   function tableOf(title: string, listed: Stand[]): Table[] {
-    const lines = sortByNumber(listed).map((stand) => ({
-      cells: columns.map((column) => column.of(stand)),
-      warning: warningOn(protections.get(stand.id)),
-      remark: remarkOn(stand, measured.get(stand.id) as Stand, operations.get(stand.id)),
-    }));
+    const lines = sortByNumber(listed).map((stand) => new StandLine(stand, lineOf));
     const total = columns.map((column: RegisterColumn) => column.ofAll?.(listed) ?? '');
     return lines.length > 0
       ? [{ title, columns, lines: [...lines, { cells: total, isTotal: true }] }]
@@ -175,11 +202,11 @@ export function standRegister(source: ReportSource): ReportBody {
     notes: [
       ...keyFigureNotes(source.stands),
       t('Species are per cent of pine/spruce/birch/other broadleaf/other conifer.'),
-      authorityNote([...protections.values()], source.layerCaveat),
-    ],
+      authorityNote(checked, source.layerCaveat),
+    ].filter(Boolean),
     mapSheets,
     tables: [
-      ...overlapTable([...protections.values()]),
+      ...overlapTable(checked),
       ...tableOf(t('Stands'), stands.filter(isForest)),
       ...tableOf(
         t('Other land'),
