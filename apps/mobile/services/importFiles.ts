@@ -1,8 +1,9 @@
+import { language, t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { sumOf } from '@tallmo/domain/lists';
 import {
   FILE_ROLES,
-  IMPORT_TOO_LARGE,
+  importTooLarge,
   type FileRole,
   type ImportOptions,
   type ImportPreview,
@@ -48,9 +49,9 @@ async function send<Reply>(
   config: AxiosRequestConfig,
 ) {
   const bytes = sumOf(Object.values(files), (file) => file?.size);
-  if (bytes > LIMITS.importBytes) throw new Error(IMPORT_TOO_LARGE);
+  if (bytes > LIMITS.importBytes) throw new Error(importTooLarge());
   const form = new FormData();
-  form.append('options', JSON.stringify(options));
+  form.append('options', JSON.stringify({ ...options, language: language() }));
   for (const role of FILE_ROLES) if (files[role]) form.append(role, files[role].content);
   const reply = await http.postForm<Reply>(path, form, {
     ...config,
@@ -85,6 +86,6 @@ export async function requestImport(
       },
     },
   );
-  if (!totals) throw new Error('The connection broke during the import. Try again.');
+  if (!totals) throw new Error(t('The connection broke during the import. Try again.'));
   return totals;
 }

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import {
   IMPORT_FIELD_LABELS,
   takesSeveralColumns,
@@ -10,7 +11,7 @@ import { ChoiceChips } from '@/components/kit/ChoiceChips';
 import { Row } from '@/components/kit/Row';
 import { optionsOf } from '@/components/kit/Select';
 
-const LABELS = { ...IMPORT_FIELD_LABELS, other: 'Kept as it is' };
+const LABELS = { ...IMPORT_FIELD_LABELS, other: t('Kept as it is') };
 type Use = keyof typeof LABELS;
 
 interface Props {
@@ -43,8 +44,9 @@ export function ColumnMatch({ file: { role, name, columns }, choices, onChange }
   }
 
   if (columns.length === 0) return null;
+  const title = t('Columns of {{file}}', { file: name });
   return (
-    <Card rows role="group" aria-label={`Columns of ${name}`} title={`Columns of ${name}`}>
+    <Card rows role="group" aria-label={title} title={title}>
       {columns.map(({ name: column, example, field }) => {
         const use = field ?? 'other';
         const open = unfolded === column;
@@ -60,7 +62,7 @@ export function ColumnMatch({ file: { role, name, columns }, choices, onChange }
             {open && (
               <CardLine>
                 <ChoiceChips<Use>
-                  label={`What ${column} holds`}
+                  label={t('What {{column}} holds', { column })}
                   options={optionsOf(LABELS)}
                   value={use}
                   onChange={(chosen) => assign(column, use, chosen)}

@@ -1,4 +1,5 @@
 import { faGlobe } from '@fortawesome/free-solid-svg-icons/faGlobe';
+import { t } from '@tallmo/domain/language';
 import { useState } from 'react';
 import { Button } from '@/components/kit/Button';
 import { Card, CardLine } from '@/components/kit/Card';
@@ -10,10 +11,10 @@ import { TextField } from '@/components/kit/TextField';
 const ANOTHER = 'another';
 
 const SYSTEMS = [
-  { value: 'EPSG:3006', label: 'SWEREF 99 TM', detail: 'Most Swedish plans' },
-  { value: 'EPSG:3021', label: 'RT 90 2.5 gon V', detail: 'Older Swedish plans' },
-  { value: 'EPSG:3067', label: 'ETRS-TM35FIN', detail: 'Finnish plans' },
-  { value: ANOTHER, label: 'Another system', detail: 'By its EPSG code' },
+  { value: 'EPSG:3006', label: 'SWEREF 99 TM', detail: t('Most Swedish plans') },
+  { value: 'EPSG:3021', label: 'RT 90 2.5 gon V', detail: t('Older Swedish plans') },
+  { value: 'EPSG:3067', label: 'ETRS-TM35FIN', detail: t('Finnish plans') },
+  { value: ANOTHER, label: t('Another system'), detail: t('By its EPSG code') },
 ];
 
 interface Props {
@@ -37,7 +38,7 @@ export function CrsChoice({ settled, value, onChange }: Props) {
       <Card rows>
         <Row
           icon={faGlobe}
-          label="Coordinate system"
+          label={t('Coordinate system')}
           detail={settled}
           onPress={() => setMode('choosing')}
         />
@@ -47,9 +48,9 @@ export function CrsChoice({ settled, value, onChange }: Props) {
   const typing = mode === 'typing' || (!!value && SYSTEMS.every((each) => each.value !== value));
   const typed = code.trim();
   return (
-    <Card rows title="Which coordinate system is the map in?">
+    <Card rows title={t('Which coordinate system is the map in?')}>
       <RadioRows
-        label="Coordinate system"
+        label={t('Coordinate system')}
         options={SYSTEMS}
         value={typing ? ANOTHER : value}
         onChange={choose}
@@ -58,8 +59,8 @@ export function CrsChoice({ settled, value, onChange }: Props) {
         <CardLine>
           <Stack gap="sm">
             <TextField
-              label="EPSG code"
-              hint="Such as 25832. Whoever made the plan can tell you."
+              label={t('EPSG code')}
+              hint={t('Such as 25832. Whoever made the plan can tell you.')}
               inputMode="numeric"
               maxLength={20}
               value={code}
@@ -69,7 +70,7 @@ export function CrsChoice({ settled, value, onChange }: Props) {
             <Button
               small
               kind="secondary"
-              label="Use this code"
+              label={t('Use this code')}
               disabled={!typed}
               onPress={() => choose(typed)}
             />

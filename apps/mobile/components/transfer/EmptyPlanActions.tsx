@@ -1,6 +1,7 @@
 import { faDrawPolygon } from '@fortawesome/free-solid-svg-icons/faDrawPolygon';
 import { faFileImport } from '@fortawesome/free-solid-svg-icons/faFileImport';
 import { useNavigation } from '@react-navigation/native';
+import { t } from '@tallmo/domain/language';
 import { openBoundary } from '@/components/boundary/openTools';
 import { Button } from '@/components/kit/Button';
 import { Stack } from '@/components/kit/Stack';
@@ -11,8 +12,13 @@ export function EmptyPlanActions() {
   if (!useMayWrite('stand')) return null;
   return (
     <Stack row gap="sm">
-      <Button grow kind="secondary" icon={faDrawPolygon} label="Draw" onPress={openBoundary} />
-      <Button grow icon={faFileImport} label="Import" onPress={() => navigate('Import')} />
+      <Button grow kind="secondary" icon={faDrawPolygon} label={t('Draw')} onPress={openBoundary} />
+      <Button
+        grow
+        icon={faFileImport}
+        label={t('Import', { context: 'verb' })}
+        onPress={() => navigate('Import')}
+      />
     </Stack>
   );
 }

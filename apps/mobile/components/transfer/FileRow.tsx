@@ -1,6 +1,7 @@
 import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import { faTableList } from '@fortawesome/free-solid-svg-icons/faTableList';
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
+import { t } from '@tallmo/domain/language';
 import type { FileRole } from '@tallmo/domain/transfer/wire';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { Row } from '@/components/kit/Row';
@@ -11,15 +12,15 @@ import { pickFile, type PickedFile } from '@/services/importFiles';
 const WORDING = {
   boundaries: {
     icon: faMap,
-    name: 'Boundaries',
-    label: 'Choose the stand map',
-    detail: 'A zipped shapefile, a GeoPackage, GeoJSON, KML or GML',
+    name: t('Boundaries'),
+    label: t('Choose the stand map'),
+    detail: t('A zipped shapefile, a GeoPackage, GeoJSON, KML or GML'),
   },
   register: {
     icon: faTableList,
-    name: 'Register',
-    label: 'Add a stand register',
-    detail: 'If it came as a CSV or Excel file of its own',
+    name: t('Register'),
+    label: t('Add a stand register'),
+    detail: t('If it came as a CSV or Excel file of its own'),
   },
 };
 
@@ -45,7 +46,7 @@ export function FileRow({ role, file, onChange }: Props) {
         <RoundButton
           bare
           icon={faXmark}
-          label={`Remove ${file.name}`}
+          label={t('Remove {{file}}', { file: file.name })}
           onPress={() => onChange(undefined)}
         />
       }

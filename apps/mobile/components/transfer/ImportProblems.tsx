@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { Problem } from '@tallmo/domain/transfer/wire';
 import { useState } from 'react';
 import { Button } from '@/components/kit/Button';
@@ -24,7 +25,7 @@ export function ImportProblems({ title, tone, problems }: Props) {
         </Text>
       ))}
       {shown.length < problems.length && (
-        <Button small kind="secondary" label="Show all" onPress={() => setShowAll(true)} />
+        <Button small kind="secondary" label={t('Show all')} onPress={() => setShowAll(true)} />
       )}
     </Notice>
   );

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { ImportOptions, ImportPreview } from '@tallmo/domain/transfer/wire';
 import { Card } from '@/components/kit/Card';
 import { RadioRows } from '@/components/kit/RadioRows';
@@ -8,8 +9,8 @@ import { ImportTotals } from './ImportTotals';
 import { MeasuredChoice } from './MeasuredChoice';
 
 const AXES = [
-  { value: 'as-written', label: 'Longitude, or east', detail: 'Keep the plan where it is' },
-  { value: 'swapped', label: 'Latitude, or north', detail: 'Swap the axes' },
+  { value: 'as-written', label: t('Longitude, or east'), detail: t('Keep the plan where it is') },
+  { value: 'swapped', label: t('Latitude, or north'), detail: t('Swap the axes') },
 ] as const;
 
 interface Props {
@@ -28,11 +29,11 @@ export function ImportReview({ preview, options, onChange, measured, onMeasured 
   const asksForCrs = asks('crs');
   return (
     <>
-      <ImportProblems tone="danger" title="This can't be imported yet" problems={errors} />
+      <ImportProblems tone="danger" title={t("This can't be imported yet")} problems={errors} />
       {layers.length > 1 && (
-        <Card rows title="Which layer holds the stands?">
+        <Card rows title={t('Which layer holds the stands?')}>
           <RadioRows
-            label="Layer"
+            label={t('Layer', { context: 'file' })}
             options={layers.map((name) => ({ value: name, label: name }))}
             value={layer}
             onChange={(name) =>
@@ -42,9 +43,9 @@ export function ImportReview({ preview, options, onChange, measured, onMeasured 
         </Card>
       )}
       {(asks('axes') || !!axes) && (
-        <Card rows title="Which comes first in the file?">
+        <Card rows title={t('Which comes first in the file?')}>
           <RadioRows
-            label="Axes"
+            label={t('Axes')}
             options={AXES}
             value={axes}
             onChange={(order) => onChange({ axes: order })}
@@ -60,7 +61,7 @@ export function ImportReview({ preview, options, onChange, measured, onMeasured 
           onChange={(chosen) => onChange({ crs: chosen })}
         />
       )}
-      <ImportProblems tone="warning" title="Worth checking" problems={warnings} />
+      <ImportProblems tone="warning" title={t('Worth checking')} problems={warnings} />
       {files.map((file) => (
         <ColumnMatch
           key={file.role}

@@ -1,6 +1,7 @@
 import { closed } from '@tallmo/domain/drawing/outline';
 import { formatArea, formatNumber, formatPosition, formatVolume } from '@tallmo/domain/figures';
 import { middleOf, type LonLat } from '@tallmo/domain/geo/geometry';
+import { plural, t } from '@tallmo/domain/language';
 import { pictureOf } from '@tallmo/domain/maps/picture';
 import type { ImportPreview } from '@tallmo/domain/transfer/wire';
 import { useMemo } from 'react';
@@ -10,7 +11,7 @@ import { Card } from '@/components/kit/Card';
 import { Figures } from '@/components/kit/Figures';
 import { Text } from '@/components/kit/Text';
 import { makeStyles, radius, space, useTheme } from '@/constants/theme';
-import { dotted, formatCount } from '@/helpers/format';
+import { dotted } from '@/helpers/format';
 
 const FRAME = { width: 1_600, height: 1_000, margin: 0 };
 
@@ -20,7 +21,7 @@ function ringOf(degrees: number[]): LonLat[] {
 }
 
 export function ImportTotals({
-  preview: { totals, extent, outlines, countryName = 'At sea' },
+  preview: { totals, extent, outlines, countryName = t('At sea') },
 }: {
   preview: ImportPreview;
 }) {
@@ -36,7 +37,7 @@ export function ImportTotals({
   const place = formatPosition(middleOf(extent), 2);
   return (
     <Card>
-      <View accessible role="img" aria-label="Outlines of the stands" style={styles.map}>
+      <View accessible role="img" aria-label={t('Outlines of the stands')} style={styles.map}>
         <Svg aria-hidden width="100%" height="100%" viewBox={`0 0 ${FRAME.width} ${FRAME.height}`}>
           <Path
             d={path}
@@ -51,13 +52,17 @@ export function ImportTotals({
       </View>
       <Figures
         figures={[
-          { label: 'Stands', value: formatNumber(stands) },
-          { label: 'Area', value: formatArea(areaHa) },
-          { label: 'Volume', value: formatVolume(volumeM3) },
+          { label: t('Stands'), value: formatNumber(stands) },
+          { label: t('Area'), value: formatArea(areaHa) },
+          { label: t('Volume', { context: 'total' }), value: formatVolume(volumeM3) },
         ]}
       />
       <Text variant="value" tone="muted" centered>
-        {dotted(countryName, place, operations > 0 && formatCount(operations, 'operation'))}
+        {dotted(
+          countryName,
+          place,
+          operations > 0 && plural(operations, '{{count}} operation', '{{count}} operations'),
+        )}
       </Text>
     </Card>
   );

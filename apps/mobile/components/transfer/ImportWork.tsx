@@ -1,14 +1,15 @@
 import { formatNumber } from '@tallmo/domain/figures';
+import { t } from '@tallmo/domain/language';
 import { ProgressBar } from '@/components/kit/ProgressBar';
 import { LoadingState } from '@/components/kit/ScreenStates';
 import type { ImportProgress } from '@/services/importFiles';
 import { useRecords } from '@/stores/plan';
 
 const TITLES = {
-  sending: 'Sending the files',
-  reading: 'Reading the files',
-  storing: 'Adding the stands',
-  fetching: 'Bringing the stands to this device',
+  sending: t('Sending the files'),
+  reading: t('Reading the files'),
+  storing: t('Adding the stands'),
+  fetching: t('Bringing the stands to this device'),
 };
 
 export function ImportWork({ progress, total = 0 }: { progress: ImportProgress; total?: number }) {
@@ -20,7 +21,9 @@ export function ImportWork({ progress, total = 0 }: { progress: ImportProgress; 
     <LoadingState
       title={TITLES[step]}
       message={
-        stands === undefined ? undefined : `${formatNumber(stands)} of ${formatNumber(total)}`
+        stands === undefined
+          ? undefined
+          : t('{{done}} of {{total}}', { done: formatNumber(stands), total: formatNumber(total) })
       }
     >
       {fraction !== undefined && <ProgressBar label={TITLES[step]} fraction={fraction} />}

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import dayjs from 'dayjs';
 import { useState } from 'react';
 import { Card, CardLine } from '@/components/kit/Card';
@@ -5,8 +6,12 @@ import { DateField } from '@/components/kit/DateField';
 import { RadioRows } from '@/components/kit/RadioRows';
 
 const ANSWERS = [
-  { value: 'dated', label: 'On a known date', detail: 'Ages and volumes are brought up to today' },
-  { value: 'unknown', label: 'Unknown', detail: 'They stay as they are written' },
+  {
+    value: 'dated',
+    label: t('On a known date'),
+    detail: t('Ages and volumes are brought up to today'),
+  },
+  { value: 'unknown', label: t('Unknown'), detail: t('They stay as they are written') },
 ];
 
 /** A browser reports a day as its year is typed: 0002, 0020, 0201. */
@@ -29,9 +34,9 @@ export function MeasuredChoice({ value = 'unknown', onChange }: Props) {
   }
 
   return (
-    <Card rows title="When was the forest measured?">
+    <Card rows title={t('When was the forest measured?')}>
       <RadioRows
-        label="When it was measured"
+        label={t('When it was measured')}
         options={ANSWERS}
         value={answer}
         onChange={(next) => choose(next, day)}
@@ -39,8 +44,8 @@ export function MeasuredChoice({ value = 'unknown', onChange }: Props) {
       {answer === 'dated' && (
         <CardLine>
           <DateField
-            label="Date measured"
-            hint="If you know only the year, take 1 June."
+            label={t('Date measured')}
+            hint={t('If you know only the year, take 1 June.')}
             max={dayjs().format('YYYY-MM-DD')}
             value={day}
             onChange={(next) => choose(answer, next)}

@@ -1,6 +1,7 @@
 import { faFileExport } from '@fortawesome/free-solid-svg-icons/faFileExport';
 import { faFileImport } from '@fortawesome/free-solid-svg-icons/faFileImport';
 import { useNavigation } from '@react-navigation/native';
+import { t } from '@tallmo/domain/language';
 import { Row } from '@/components/kit/Row';
 import { useHasStands, useMayWrite } from '@/stores/plan';
 
@@ -11,8 +12,8 @@ export function TransferRows() {
     return (
       <Row
         icon={faFileExport}
-        label="Export plan"
-        detail="As GeoJSON or for a spreadsheet"
+        label={t('Export plan')}
+        detail={t('As GeoJSON or for a spreadsheet')}
         onPress={() => navigate('Export')}
       />
     );
@@ -21,8 +22,8 @@ export function TransferRows() {
   return (
     <Row
       icon={faFileImport}
-      label="Import stands"
-      detail="From a shapefile, GeoPackage or GeoJSON"
+      label={t('Import stands')}
+      detail={t('From a shapefile, GeoPackage or GeoJSON')}
       onPress={() => navigate('Import')}
     />
   );

@@ -1,4 +1,5 @@
 import { woundForGeoJson } from '@tallmo/domain/geo/grid';
+import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import type { TrackPoint } from '@tallmo/domain/records/track';
 import { sortByNumber } from '@tallmo/domain/standOrder';
@@ -35,14 +36,18 @@ export async function exportPlan(
     const standIds = format === 'shapefile' && isPart ? stands.map(({ id }) => id) : undefined;
     const reply = await postForFile(`/plans/${view.planId}/export`, { format, standIds }, signal);
     return saveDownload(
-      format === 'whole' ? `${planName}.zip` : `${planName} shapefile.zip`,
+      format === 'whole' ? `${planName}.zip` : `${t('{{plan}} shapefile', { plan: planName })}.zip`,
       reply,
     );
   }
   const operationsOf = ({ id }: Stand) => inTimeOrder(view.ofStand('operation', id));
   if (format !== 'geojson') {
     const text = registerCsv(sortByNumber(stands), operationsOf, format);
-    return saveFile({ name: `${planName} register.csv`, text, mimeType: 'text/csv' });
+    return saveFile({
+      name: `${t('{{plan}} register', { plan: planName })}.csv`,
+      text,
+      mimeType: 'text/csv',
+    });
   }
   const features = sortByNumber(stands).map((stand) => {
     const [properties, boundary] = [

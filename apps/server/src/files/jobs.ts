@@ -3,6 +3,7 @@ import { on, once } from 'node:events';
 import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
+import { inLanguage, t } from '@tallmo/domain/language';
 import { refuse } from '../http/errors';
 import { startWorker } from '../workers';
 import { GDAL_PAGES, HEAP_MB } from './memory';
@@ -64,7 +65,8 @@ export async function runJob<Name extends keyof Jobs>(
   const died = new AbortController();
   const onExit = () => died.abort();
   const signal = AbortSignal.any([timeLimit, died.signal, cancel ?? []].flat());
-  worker.once('exit', onExit).send({ name, request });
+  const language = ('language' in request && request.language) || 'en';
+  worker.once('exit', onExit).send({ name, request, language });
 
   let outcome: Outcome | undefined;
   try {
@@ -76,7 +78,11 @@ export async function runJob<Name extends keyof Jobs>(
     if (!timeLimit.aborted && !died.signal.aborted) throw error;
     // Running out of memory ends a process by a signal, Node's own or the system's.
     if (worker.exitCode !== null) throw new Error(`The file worker ended with ${worker.exitCode}.`);
-    const limit = timeLimit.aborted ? `${minutes} minutes` : `${HEAP_MB} MB of memory`;
+    const limit = inLanguage(language, () =>
+      timeLimit.aborted
+        ? t('{{minutes}} minutes', { minutes })
+        : t('{{mb}} MB of memory', { mb: HEAP_MB }),
+    );
     throw refuse('import_too_heavy', { limit });
   } finally {
     worker.off('exit', onExit);

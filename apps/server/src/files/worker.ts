@@ -1,4 +1,5 @@
 import { readdirSync, rmSync } from 'node:fs';
+import { setLanguage, type Language } from '@tallmo/domain/language';
 import type { WriteRequest } from '../export/writeFiles';
 import { readPlan } from '../import/reader/readPlan';
 import { readLayerFiles } from '../layers/readFiles';
@@ -26,7 +27,11 @@ export interface Outcome {
 const send = (message: string | Outcome) => void process.send?.(message);
 const remove = (path: string) => rmSync(path, { recursive: true, force: true });
 
-process.on('message', async ({ name, request }: { name: keyof Jobs; request: never }) => {
+type Order = { name: keyof Jobs; request: never; language: Language };
+
+process.on('message', async ({ name, request, language }: Order) => {
+  // It does one job at a time. A module that a job loads must word nothing as it loads.
+  setLanguage(language);
   const ending = await JOBS[name](request, send).then(
     (result) => ({ result }),
     (fault: unknown) => ({ fault }),

@@ -1,7 +1,7 @@
 import { inspect } from 'node:util';
+import { plural, t } from '@tallmo/domain/language';
 import type { Problem } from '@tallmo/domain/transfer/wire';
 import { grouped } from '@tallmo/domain/values';
-import { formatCount } from '@tallmo/domain/figures';
 
 /** A problem that ends the reading. */
 export class Refusal extends Error {
@@ -14,7 +14,11 @@ export class Refusal extends Error {
 }
 
 export const damaged = (file: string, detail?: string) =>
-  new Refusal(`${file} is cut off or damaged${detail ? `: ${detail}` : ''}. Get a new copy of it.`);
+  new Refusal(
+    detail
+      ? t('{{file}} is cut off or damaged: {{detail}}. Get a new copy of it.', { file, detail })
+      : t('{{file}} is cut off or damaged. Get a new copy of it.', { file }),
+  );
 
 /** For a `catch` around a format's library, whose errors all mean that the file is damaged. */
 export const blame = (file: string, error: unknown) =>
@@ -30,8 +34,17 @@ const MAX_ERRORS = 30;
 
 export function listed(names: readonly string[]): string {
   const more = names.length - MAX_LISTED;
-  return names.slice(0, MAX_LISTED).join(', ') + (more > 0 ? ` and ${grouped(more)} more` : '');
+  const some = names.slice(0, MAX_LISTED).join(', ');
+  return more > 0 ? t('{{some}} and {{more}} more', { some, more: grouped(more) }) : some;
 }
+
+export const rowName = (line: number) => t('row {{line}}', { line });
+
+export const standInRow = (number: string | number, line: number) =>
+  t('{{number}} (row {{line}})', { number, line });
+
+export const rowOfStand = (line: number, number: string | null) =>
+  number ? t('row {{line}} (stand {{number}})', { line, number }) : rowName(line);
 
 /** Gathers what is wrong with the files, so that one reading names it all. */
 export class Problems {
@@ -58,7 +71,10 @@ export class Problems {
   get errors(): Problem[] {
     const more = this.errorCount - MAX_ERRORS;
     if (more <= 0) return this.firstErrors;
-    return [...this.firstErrors, { message: `And ${formatCount(more, 'more error')}.` }];
+    return [
+      ...this.firstErrors,
+      { message: plural(more, 'And {{count}} more error.', 'And {{count}} more errors.') },
+    ];
   }
 
   get warnings(): Problem[] {

@@ -1,4 +1,4 @@
-import { pointLimitRule } from '@tallmo/domain/geo/schemas';
+import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { grouped } from '@tallmo/domain/values';
 import { Refusal } from './problems';
@@ -52,12 +52,23 @@ export const isBlank = (cell: unknown) =>
 export function limitStands(file: string, count: number) {
   if (count <= LIMITS.planStands) return;
   const most = grouped(LIMITS.planStands);
-  throw new Refusal(`${file} has too many stands. A plan can have at most ${most}.`);
+  throw new Refusal(
+    t('{{file}} has too many stands. A plan can have at most {{most}}.', { file, most }),
+  );
 }
 
 export function limitColumns(file: string, count: number) {
-  if (count > MAX_COLUMNS) throw new Refusal(`${file} can have at most ${MAX_COLUMNS} columns.`);
+  if (count > MAX_COLUMNS)
+    throw new Refusal(
+      t('{{file}} can have at most {{most}} columns.', { file, most: MAX_COLUMNS }),
+    );
 }
 
 export const tooManyPoints = (file: string, line: number) =>
-  new Refusal(`${file}, row ${line}: a boundary ${pointLimitRule()}.`);
+  new Refusal(
+    t('{{file}}, row {{line}}: a boundary can have at most {{most}} points.', {
+      file,
+      line,
+      most: grouped(LIMITS.geometryPoints),
+    }),
+  );

@@ -10,7 +10,6 @@ import { findLayers } from '../import/formats/layers';
 import { blame, Problems, Refusal } from '../import/problems';
 import { positionReader } from '../import/reader/boundaries';
 import { coordinateSystem } from '../import/reader/crs';
-import { FORMATS } from '../import/reader/readPlan';
 import { isBlank, type Layer, type LayerChoice, type SourceFile } from '../import/table';
 
 export interface LayerFilesRequest {
@@ -107,7 +106,10 @@ export async function readLayerFiles(request: LayerFilesRequest, onChunk: (path:
       reference,
       shapes = layers.filter(({ holds }) => holds !== 'no shapes'),
     } = joinIn(layers) ?? {};
-    if (shapes.length === 0) throw new Refusal(`${file.name} holds no shapes. Use ${FORMATS}.`);
+    if (shapes.length === 0)
+      throw new Refusal(
+        `${file.name} holds no shapes. Use GeoJSON, a zipped shapefile, a GeoPackage, KML or GML.`,
+      );
     if (facts) await copy(facts, { shapes: false, facts: true, key: column });
     for (const layer of shapes) await copy(layer, { shapes: true, facts: !facts, key: reference });
   }

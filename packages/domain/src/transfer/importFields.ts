@@ -1,3 +1,4 @@
+import { t } from '../language';
 import { recordOf } from '../lists';
 import { PLAIN_FIELDS, standKind } from '../records/stand';
 import { SPECIES_LABELS } from '../species';
@@ -16,15 +17,15 @@ export type ColumnField = (typeof COLUMN_FIELDS)[number];
 export const IMPORT_FIELD_LABELS = {
   ...recordOf(COLUMN_FIELDS, (name) => standKind.fields[name].label),
   ...SPECIES_LABELS,
-  species: 'Species mix',
-  operations: 'Operation',
-  plannedYear: 'Operation year',
-  removalPercent: 'Removal',
-  harvestM3: 'Harvest',
-  doneOperations: 'Completed operations',
-  measured: 'Date measured',
-  siteIndexSpecies: 'Site index species',
-  totalVolumeM3: 'Total volume',
+  species: t('Species mix'),
+  operations: t('Operation'),
+  plannedYear: t('Operation year'),
+  removalPercent: t('Removal', { context: 'column' }),
+  harvestM3: t('Harvest', { context: 'column' }),
+  doneOperations: t('Completed operations'),
+  measured: t('Date measured'),
+  siteIndexSpecies: t('Site index species'),
+  totalVolumeM3: t('Total volume'),
 };
 
 export type ImportField = keyof typeof IMPORT_FIELD_LABELS;

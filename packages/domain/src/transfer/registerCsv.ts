@@ -1,3 +1,4 @@
+import { numberMarks, t } from '../language';
 import { OPERATION_LABELS } from '../records/operation';
 import { FOLDED_FIELDS, PROMINENT_FIELDS, standKind } from '../records/stand';
 import { SPECIES, SPECIES_LABELS } from '../species';
@@ -35,11 +36,14 @@ function written(cell: Cell, decimalMark: string): string {
   return /[",;\t\r\n]/.test(text) ? `"${text.replace(/"/g, '""')}"` : text;
 }
 
+const amount = (value: number | null, unit: string) =>
+  value && `${String(value).replace('.', numberMarks().decimal)} ${unit}`;
+
 function inWords(operation: StandOperation): string {
   const { type, status, plannedYear, doneDate, removalPercent, volumeM3, comment } = operation;
   const name = (type === 'other' && comment) || OPERATION_LABELS[type];
   const what = [name, status === 'done' ? doneDate : plannedYear].filter(Boolean).join(' ');
-  const harvest = [removalPercent && `${removalPercent} %`, volumeM3 && `${volumeM3} m³`];
+  const harvest = [amount(removalPercent, '%'), amount(volumeM3, t('m³'))];
   return [what, ...harvest].filter(Boolean).join(', ');
 }
 
@@ -61,8 +65,8 @@ export function registerCsv<Stand extends StandValues>(
 ): string {
   type Column = [header: string, cellOf: (stand: Stand) => Cell];
 
-  function field(name: ColumnField): Column {
-    const { label, unit, choices } = standKind.fields[name];
+  function field(name: ColumnField, label = standKind.fields[name].label): Column {
+    const { unit, choices } = standKind.fields[name];
     return [
       unit ? `${label} (${unit})` : label,
       (stand) => choices?.[stand[name] ?? ''] ?? stand[name],
@@ -79,14 +83,15 @@ export function registerCsv<Stand extends StandValues>(
     ({ otherColumns }) => (Object.hasOwn(otherColumns ?? {}, name) ? otherColumns?.[name] : null),
   ];
 
+  // A header in the context "column" must be the name that an import is surest of.
   const columns: Column[] = [
-    field('number'),
-    ['Area (ha)', (stand) => Math.round(stand.areaHa * 100) / 100],
+    field('number', t('Number', { context: 'column' })),
+    [t('Area (ha)'), (stand) => Math.round(stand.areaHa * 100) / 100],
     ...PROMINENT_FIELDS.flatMap((name) => [field(name), ...(name === 'siteIndex' ? mix : [])]),
-    field('comment'),
-    ['Proposed operations', operations('proposed')],
-    ['Completed operations', operations('done')],
-    ...FOLDED_FIELDS.map(field),
+    field('comment', t('Comment', { context: 'column' })),
+    [t('Proposed operations', { context: 'column' }), operations('proposed')],
+    [t('Completed operations', { context: 'column' }), operations('done')],
+    ...FOLDED_FIELDS.map((name) => field(name)),
     field('ageSeason'),
     field('volumeSeason'),
     ...Array.from(new Set(stands.flatMap((stand) => Object.keys(stand.otherColumns ?? {}))), other),

@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import type { Box } from '../geo/geometry';
+import { LANGUAGE_NAMES, t, type Language } from '../language';
 import { LIMITS } from '../limits';
 import { id } from '../values';
 import { IMPORT_FIELDS, type ImportField } from './importFields';
@@ -7,7 +8,8 @@ import { IMPORT_FIELDS, type ImportField } from './importFields';
 export const FILE_ROLES = ['boundaries', 'register'] as const;
 export type FileRole = (typeof FILE_ROLES)[number];
 
-export const IMPORT_TOO_LARGE = `An import can be at most ${LIMITS.importBytes / 1e6} MB.`;
+export const importTooLarge = () =>
+  t('An import can be at most {{mb}} MB.', { mb: LIMITS.importBytes / 1e6 });
 
 const name = z.string().max(300);
 
@@ -28,13 +30,15 @@ export const importOptions = z.object({
   /** A date or a year, for figures that the files give none for, or "unknown". */
   measured: name.optional(),
   map: z.array(columnChoice).max(300).optional(),
+  /** Of the errors, the warnings and the country's name. English, if it is left out. */
+  language: z.enum(Object.keys(LANGUAGE_NAMES) as Language[]).optional(),
 });
 export type ImportOptions = z.output<typeof importOptions>;
 
 export interface Problem {
   message: string;
   /** The option that settles it. */
-  settledBy?: keyof ImportOptions;
+  settledBy?: Exclude<keyof ImportOptions, 'language'>;
 }
 
 export interface MatchedFile {

@@ -2,6 +2,7 @@ import { faFileZipper } from '@fortawesome/free-solid-svg-icons/faFileZipper';
 import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import { faTableList } from '@fortawesome/free-solid-svg-icons/faTableList';
 import { faTractor } from '@fortawesome/free-solid-svg-icons/faTractor';
+import { t } from '@tallmo/domain/language';
 import { useEffect, useRef, useState } from 'react';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
@@ -20,32 +21,32 @@ const FORMATS = [
   {
     value: 'geojson',
     icon: faMap,
-    label: 'Plan as GeoJSON',
-    detail: 'Boundaries, figures and operations, for a GIS program or a later import',
+    label: t('Plan as GeoJSON'),
+    detail: t('Boundaries, figures and operations, for a GIS program or a later import'),
   },
   {
     value: 'semicolons',
     icon: faTableList,
-    label: 'Register as Swedish CSV',
-    detail: 'For spreadsheets that write 21,6',
+    label: t('Register as Swedish CSV'),
+    detail: t('For spreadsheets that write 21,6'),
   },
   {
     value: 'commas',
     icon: faTableList,
-    label: 'Register as English CSV',
-    detail: 'For spreadsheets that write 21.6',
+    label: t('Register as English CSV'),
+    detail: t('For spreadsheets that write 21.6'),
   },
   {
     value: 'shapefile',
     icon: faTractor,
-    label: 'Stands as a shapefile',
-    detail: "For a harvester's or a contractor's map",
+    label: t('Stands as a shapefile'),
+    detail: t("For a harvester's or a contractor's map"),
   },
   {
     value: 'whole',
     icon: faFileZipper,
-    label: 'Everything as one zip',
-    detail: 'A GeoPackage that also has comments, plots, tracks and notes, and the photos',
+    label: t('Everything as one zip'),
+    detail: t('A GeoPackage that also has comments, plots, tracks and notes, and the photos'),
   },
 ] as const;
 
@@ -73,35 +74,40 @@ export function ExportSheet({ navigation }: ScreenProps<'Export'>) {
 
   return (
     <Sheet
-      title="Export plan"
+      title={t('Export plan')}
       subtitle={plan?.name}
       footer={
-        <Button label="Export" disabled={!whole || isCutOff} busy={save.busy} onPress={save.run} />
+        <Button
+          label={t('Export', { context: 'verb' })}
+          disabled={!whole || isCutOff}
+          busy={save.busy}
+          onPress={save.run}
+        />
       }
     >
       {!whole && (
         <Notice
           tone="warning"
-          title="The whole plan is not on this device yet"
-          detail="It can be exported when its download has finished."
+          title={t('The whole plan is not on this device yet')}
+          detail={t('It can be exported when its download has finished.')}
         />
       )}
       <Card rows>
-        <RadioRows label="Format" options={FORMATS} value={format} onChange={setFormat} />
+        <RadioRows label={t('Format')} options={FORMATS} value={format} onChange={setFormat} />
       </Card>
       {format !== 'whole' && <FollowList chosen={chosen} />}
       {isCutOff && (
         <Notice
           tone="warning"
-          title="This format needs a connection"
-          detail="GeoJSON and CSV work without one."
+          title={t('This format needs a connection')}
+          detail={t('GeoJSON and CSV work without one.')}
         />
       )}
       {leavesOut && !isCutOff && (
         <Notice
           tone="warning"
-          title="Some changes are still waiting"
-          detail="Only those that reach the server are included."
+          title={t('Some changes are still waiting')}
+          detail={t('Only those that reach the server are included.')}
         />
       )}
     </Sheet>

@@ -1,5 +1,6 @@
 import { faFileImport } from '@fortawesome/free-solid-svg-icons/faFileImport';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
+import { plural, t } from '@tallmo/domain/language';
 import { FILE_ROLES } from '@tallmo/domain/transfer/wire';
 import { useState } from 'react';
 import { Button } from '@/components/kit/Button';
@@ -17,7 +18,6 @@ import { showOnMap } from '@/components/map/showOnMap';
 import { FileRow } from '@/components/transfer/FileRow';
 import { ImportReview } from '@/components/transfer/ImportReview';
 import { ImportWork } from '@/components/transfer/ImportWork';
-import { formatCount } from '@/helpers/format';
 import { useHasStands, usePlan } from '@/stores/plan';
 import { useOffline } from '@/stores/sync';
 import { useImport } from '@/stores/transfer/useImport';
@@ -38,7 +38,7 @@ export function ImportSheet({ navigation }: ScreenProps<'Import'>) {
       setRefusal(undefined);
       setImporting(true);
       const { stands } = await job.confirm();
-      toast(`${formatCount(stands, 'stand')} imported`);
+      toast(plural(stands, '{{count}} stand imported', '{{count}} stands imported'));
       const extent = preview?.extent;
       if (extent && navigation.isFocused()) leave(() => showOnMap(extent));
       else setImporting(false);
@@ -56,7 +56,11 @@ export function ImportSheet({ navigation }: ScreenProps<'Import'>) {
     <Stack gap="sm">
       <FieldError message={ready && refusal} />
       <Button
-        label={ready ? `Import ${formatCount(ready.stands, 'stand')}` : 'Import'}
+        label={
+          ready
+            ? plural(ready.stands, 'Import {{count}} stand', 'Import {{count}} stands')
+            : t('Import', { context: 'verb' })
+        }
         disabled={!ready}
         busy={reading && !!preview}
         onPress={confirm.run}
@@ -65,13 +69,13 @@ export function ImportSheet({ navigation }: ScreenProps<'Import'>) {
   );
 
   return (
-    <Sheet full title="Import stands" subtitle={plan?.name} footer={footer}>
+    <Sheet full title={t('Import stands')} subtitle={plan?.name} footer={footer}>
       {importing && <ImportWork progress={progress} total={ready?.stands} />}
       {!importing && hasStands && (
         <EmptyState
           icon={faTree}
-          title="This plan already has stands"
-          message="To import another file, create a new plan for it."
+          title={t('This plan already has stands')}
+          message={t('To import another file, create a new plan for it.')}
         />
       )}
       {choosing && (
@@ -79,8 +83,8 @@ export function ImportSheet({ navigation }: ScreenProps<'Import'>) {
           {offline && !job.failure && (
             <Notice
               tone="warning"
-              title="Import needs a connection"
-              detail="You can draw stands without one."
+              title={t('Import needs a connection')}
+              detail={t('You can draw stands without one.')}
             />
           )}
           <Card rows>
@@ -96,13 +100,15 @@ export function ImportSheet({ navigation }: ScreenProps<'Import'>) {
           {!files.boundaries && (
             <EmptyState
               icon={faFileImport}
-              title="Bring in your plan"
-              message="Use the files from whoever made it. You see the map and the figures first, and nothing is saved until you confirm."
+              title={t('Bring in your plan')}
+              message={t(
+                'Use the files from whoever made it. You see the map and the figures first, and nothing is saved until you confirm.',
+              )}
             />
           )}
           {!!job.failure && (
-            <Notice tone="danger" title="The files were not read" detail={job.failure}>
-              <Button small kind="secondary" label="Try again" onPress={job.retry} />
+            <Notice tone="danger" title={t('The files were not read')} detail={job.failure}>
+              <Button small kind="secondary" label={t('Try again')} onPress={job.retry} />
             </Notice>
           )}
           {reading && !preview && <ImportWork progress={progress} />}

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import iconv from 'iconv-lite';
 import Database from 'libsql';
@@ -23,7 +24,12 @@ function decoderFor({ metadata }: LayerInfo, file: string): (bytes: Buffer) => s
   if (/^(|ansi|system)$|1252|8859\D?1$|utf|65001/i.test(codePage))
     return (bytes) => textFrom(bytes);
   if (iconv.encodingExists(codePage)) return (bytes) => iconv.decode(bytes, codePage);
-  throw new Refusal(`${file} is in the code page ${quoted(codePage)}. Save it as UTF-8.`);
+  throw new Refusal(
+    t('{{file}} is in the code page {{codePage}}. Save it as UTF-8.', {
+      file,
+      codePage: quoted(codePage),
+    }),
+  );
 }
 
 let copies = 0;
@@ -71,7 +77,12 @@ export async function gdalLayers({ path, name: file }: SourceFile): Promise<Laye
   const refuse = (error: unknown) => Promise.reject(blame(file, error));
   const source = await openFile(path).catch(refuse);
   if (!DRIVERS.includes(source.driver)) {
-    throw new Refusal(`${file} is in the format ${source.driver}. Save it as a GeoPackage.`);
+    throw new Refusal(
+      t('{{file}} is in the format {{format}}. Save it as a GeoPackage.', {
+        file,
+        format: source.driver,
+      }),
+    );
   }
   return source.layers.map((info) => {
     const type = info.geometryFields[0]?.type;

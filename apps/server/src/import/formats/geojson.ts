@@ -3,6 +3,7 @@ import { writeFile } from 'node:fs/promises';
 import { Readable } from 'node:stream';
 import { TextDecoderStream } from 'node:stream/web';
 import { getBOMEncoding } from '@exodus/bytes/encoding-lite.js';
+import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { Bracket, bracketFinder } from '../../jsonBrackets';
 import { textFrom } from '../../textFrom';
@@ -26,10 +27,10 @@ async function findPieces(path: string, file: string): Promise<Piece[]> {
     if (bracket === Bracket.openObject && ++objects === 2) piece = { start: at, end: 0, lists: 0 };
     if (bracket === Bracket.closeObject && --objects === 1) pieces.push({ ...piece, end: at + 1 });
     depth += bracket === Bracket.openList || bracket === Bracket.openObject ? 1 : -1;
-    if (depth > MAX_NESTING) throw damaged(file, 'its JSON is nested too deeply');
+    if (depth > MAX_NESTING) throw damaged(file, t('its JSON is nested too deeply'));
   });
   for await (const chunk of createReadStream(path, { highWaterMark: STEP_BYTES })) scan(chunk);
-  if (depth > 0) throw damaged(file, 'its JSON ends too early');
+  if (depth > 0) throw damaged(file, t('its JSON ends too early'));
   return pieces;
 }
 
@@ -55,27 +56,29 @@ export async function readGeoJson(
   }
   const [{ size }, pieces] = [statSync(path), await findPieces(path, file)];
   const bytes = fileBytes(path);
-  const notFeatures = new Refusal(`${file} is JSON, but not a GeoJSON FeatureCollection.`);
+  const notFeatures = new Refusal(
+    t('{{file}} is JSON, but not a GeoJSON FeatureCollection.', { file }),
+  );
 
-  function parse(json: string, what: string): Json {
+  function parse(json: string, line?: number): Json {
     try {
       return JSON.parse(withoutNaN(json));
     } catch {
-      throw damaged(file, `${what} is not valid JSON`);
+      throw damaged(
+        file,
+        line ? t('feature {{line}} is not valid JSON', { line }) : t('it is not valid JSON'),
+      );
     }
   }
   function read(piece: Piece | undefined, line = 1): Json {
     if (!piece) throw notFeatures;
     if (admit && piece.end - piece.start > MAX_PARSED_LENGTH) throw tooManyPoints(file, line);
-    return parse(textFrom(bytes(piece.start, piece.end)), `feature ${line}`);
+    return parse(textFrom(bytes(piece.start, piece.end)), line);
   }
 
   // The outermost object, with `[its index]` in the place of each piece.
   const gap = (at: number) => textFrom(bytes(pieces[at - 1]?.end ?? 0, pieces[at]?.start ?? size));
-  const root = parse(
-    pieces.map((_, at) => `${gap(at)}[${at}]`).join('') + gap(pieces.length),
-    'it',
-  );
+  const root = parse(pieces.map((_, at) => `${gap(at)}[${at}]`).join('') + gap(pieces.length));
   const pieceAt = (mark: unknown) => pieces[Array.isArray(mark) ? Number(mark[0]) : -1];
   const alone = root.type === 'Feature' && [{ start: 0, end: size, lists: Infinity }];
   if (!alone && (root.type !== 'FeatureCollection' || !Array.isArray(root.features)))

@@ -1,5 +1,6 @@
 import { existsSync } from 'node:fs';
 import { copyFile, mkdtemp, readFile, writeFile } from 'node:fs/promises';
+import { t } from '@tallmo/domain/language';
 import { textFrom } from '../../textFrom';
 import { damaged, Refusal, type Problems } from '../problems';
 import { fileBytes } from '../../files/fileBytes';
@@ -16,7 +17,7 @@ const SIGNATURES = {
 /** What a file is by its first bytes, since a picked file's name need not say. */
 export function fileKind({ path, name }: SourceFile) {
   const start = fileBytes(path)(0, 1_024);
-  if (start.length === 0) throw new Refusal(`${name} is empty.`);
+  if (start.length === 0) throw new Refusal(t('{{file}} is empty.', { file: name }));
   const [bytes, text] = [start.toString('latin1'), textFrom(start).trimStart()];
   const known = Object.entries(SIGNATURES).find(([, marks]) =>
     marks.some((m) => bytes.startsWith(m)),
@@ -63,7 +64,11 @@ async function layersOf(file: SourceFile): Promise<LayerChoice[]> {
 export async function findLayers(file: SourceFile, problems: Problems, unpackedBytes?: number) {
   const [kind, layers] = [fileKind(file), [] as LayerChoice[]];
   if (kind === 'shp') {
-    throw new Refusal(`${file.name} is part of a shapefile. Zip it with its .dbf and .prj files.`);
+    throw new Refusal(
+      t('{{file}} is part of a shapefile. Zip it with its .dbf and .prj files.', {
+        file: file.name,
+      }),
+    );
   }
   if (kind === 'text' || kind === 'xls') return layers;
   if (kind !== 'zip') {
@@ -77,13 +82,15 @@ export async function findLayers(file: SourceFile, problems: Problems, unpackedB
     const has = (ending: string) => existsSync(part.path.replace(/\w+$/, ending));
     if (/\.(shp|gpkg|gml|kml|(geo)?json)$/.test(part.path)) layers.push(...(await layersOf(part)));
     if (part.path.endsWith('.shp') && !has('dbf')) {
-      problems.warn(`${part.name} has no .dbf file beside it, so it gives boundaries only.`);
+      problems.warn(
+        t('{{file}} has no .dbf file beside it, so it gives boundaries only.', { file: part.name }),
+      );
     } else if (
       /\.(csv|xlsx?|ods)$/.test(part.path) ||
       (part.path.endsWith('.dbf') && !has('shp'))
     ) {
       problems.list(
-        'Tables in the zip, which are left out unless given as the register',
+        t('Tables in the zip, which are left out unless given as the register'),
         part.name,
       );
     }

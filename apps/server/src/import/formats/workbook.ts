@@ -1,4 +1,5 @@
 import { readFile } from 'node:fs/promises';
+import { t } from '@tallmo/domain/language';
 import readSheets from 'read-excel-file/universal';
 import { blame, Refusal, type Problems } from '../problems';
 import {
@@ -38,7 +39,11 @@ export async function readWorkbook(file: SourceFile, knows: KnowsColumn, problem
   };
   const [book, links] = [await xmlOf('xl/workbook.xml'), await xmlOf('workbook.xml.rels')];
   if (!book)
-    throw new Refusal(`${file.name} is not an Excel workbook. Save the register as CSV or xlsx.`);
+    throw new Refusal(
+      t('{{file}} is not an Excel workbook. Save the register as CSV or xlsx.', {
+        file: file.name,
+      }),
+    );
   const merges = [];
   for (const [, id] of book.matchAll(/[<:]sheet [^<>]*:id=("[^"]*")/g)) {
     const link = links.split('<').find((tag) => tag.includes(`Id=${id}`));
@@ -51,7 +56,10 @@ export async function readWorkbook(file: SourceFile, knows: KnowsColumn, problem
     throw blame(file.name, error);
   });
   const { sheet, index } = bestHeader(file.name, sheets, knows);
-  const leftOut = `Sheets of ${file.name} other than ${sheet.sheet}, which are left out`;
+  const leftOut = t('Sheets of {{file}} other than {{sheet}}, which are left out', {
+    file: file.name,
+    sheet: sheet.sheet,
+  });
   for (const other of sheets)
     if (other !== sheet && other.data[0]) problems.list(leftOut, other.sheet);
 

@@ -2,6 +2,7 @@ import { createWriteStream } from 'node:fs';
 import { mkdtemp } from 'node:fs/promises';
 import { pipeline } from 'node:stream/promises';
 import { crc32 } from 'node:zlib';
+import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { sumOf } from '@tallmo/domain/lists';
 import { grouped } from '@tallmo/domain/values';
@@ -10,7 +11,7 @@ import { blame, damaged, Refusal } from '../problems';
 import type { SourceFile } from '../table';
 
 const MAX_ENTRIES = 2_000;
-const LIMIT = `An import can be at most ${LIMITS.importUnpackedBytes / 1e6} MB unpacked.`;
+const MAX_MB = LIMITS.importUnpackedBytes / 1e6;
 const FOLDER_OR_HIDDEN = /\/$|(^|\/)(__MACOSX\/|\.[^/])/;
 
 /** The names inside a zip never become paths, but files that share a stem still do. */
@@ -18,21 +19,34 @@ export async function unzip(
   { path: zipPath, name }: SourceFile,
   most: number = LIMITS.importUnpackedBytes,
 ) {
-  const refusal = (fault: string) => new Refusal(`${name} ${fault}`);
   const [folder, stems, files] = [await mkdtemp('zip'), [] as string[], [] as SourceFile[]];
   const opening = yauzl.openPromise(zipPath, { autoClose: false, validateEntrySizes: false });
   try {
     const [zip, entries] = [await opening, [] as Entry[]];
     if (zip.entryCount > MAX_ENTRIES)
-      throw refusal(`can hold at most ${grouped(MAX_ENTRIES)} files.`);
+      throw new Refusal(
+        t('{{file}} can hold at most {{most}} files.', { file: name, most: grouped(MAX_ENTRIES) }),
+      );
     for await (const entry of zip.eachEntry()) entries.push(entry);
     const total = sumOf(entries, (entry) => entry.uncompressedSize);
-    if (total > most) throw refusal(`unpacks to ${grouped(Math.ceil(total / 1e6))} MB. ${LIMIT}`);
+    if (total > most)
+      throw new Refusal(
+        t('{{file}} unpacks to {{size}} MB. An import can be at most {{mb}} MB unpacked.', {
+          file: name,
+          size: grouped(Math.ceil(total / 1e6)),
+          mb: MAX_MB,
+        }),
+      );
 
     for (const entry of entries.filter(({ fileName }) => !FOLDER_OR_HIDDEN.test(fileName))) {
-      if (entry.isEncrypted()) throw refusal('has a password. Zip its files again without one.');
+      if (entry.isEncrypted())
+        throw new Refusal(
+          t('{{file}} has a password. Zip its files again without one.', { file: name }),
+        );
       if (!entry.canDecodeFileData())
-        throw refusal('is packed in a rare way. Zip its files again.');
+        throw new Refusal(
+          t('{{file}} is packed in a rare way. Zip its files again.', { file: name }),
+        );
       const [, stem = '', ending = ''] =
         /^(.*?)(\.[\w-]{1,12})?$/s.exec(entry.fileName.toLowerCase()) ?? [];
       if (!stems.includes(stem)) stems.push(stem);
@@ -43,11 +57,17 @@ export async function unzip(
         for await (const chunk of content) {
           bytes += chunk.length;
           if (bytes > entry.uncompressedSize)
-            throw refusal(`unpacks to more than it claims. ${LIMIT}`);
+            throw new Refusal(
+              t(
+                '{{file}} unpacks to more than it claims. An import can be at most {{mb}} MB unpacked.',
+                { file: name, mb: MAX_MB },
+              ),
+            );
           checksum = crc32(chunk, checksum);
           yield chunk;
         }
-        if (checksum !== entry.crc32) throw damaged(name, `${entry.fileName} fails its checksum`);
+        if (checksum !== entry.crc32)
+          throw damaged(name, t('{{part}} fails its checksum', { part: entry.fileName }));
       }
       await pipeline(await zip.openReadStreamPromise(entry), checked, createWriteStream(path));
       files.push({ path, name: entry.fileName });

@@ -4,6 +4,7 @@ import {
   type Boundary,
   type LonLat,
 } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { sumOf } from '@tallmo/domain/lists';
 import { STAND_KEY } from '@tallmo/domain/transfer/importFields';
@@ -74,11 +75,17 @@ export async function checkAxes(layer: Layer, rows: Row[], system: CoordinateSys
   const here = isInArea(written) ? await countryAt(written) : undefined;
   const there = isInArea(swapped) ? await countryAt(swapped) : undefined;
   if (!there || (here && (here.inEurope || !there.inEurope))) return;
-  const place = here ? `in ${here.name}` : isInArea(written) ? 'at sea' : `outside ${system.name}`;
-  throw new Refusal(
-    `As it is written, ${layer.file} lies ${place}. If it has its axes swapped, with the latitude first, it lies in ${there.name}. Which is right?`,
-    'axes',
+  const { file } = layer;
+  const asWritten = here
+    ? t('As it is written, {{file}} lies in {{country}}.', { file, country: here.name })
+    : isInArea(written)
+      ? t('As it is written, {{file}} lies at sea.', { file })
+      : t('As it is written, {{file}} lies outside {{system}}.', { file, system: system.name });
+  const question = t(
+    'If it has its axes swapped, with the latitude first, it lies in {{country}}. Which is right?',
+    { country: there.name },
   );
+  throw new Refusal(`${asWritten} ${question}`, 'axes');
 }
 
 /** Gives a row's positions in degrees. `system` is undefined where neither the file nor the user has named one. */
@@ -92,12 +99,22 @@ export function positionReader(
   const [eastAt, northAt] = swapped ? [1, 0] : [0, 1];
 
   function misplaced([x, y]: LonLat, line: number) {
-    const position = `the position ${+x.toFixed(2)}, ${+y.toFixed(2)} in row ${line}`;
-    const lack = /\.shp$/i.test(layer.file) ? 'has no .prj file to name its' : 'names no';
+    const where = { file: layer.file, position: `${+x.toFixed(2)}, ${+y.toFixed(2)}`, line };
     const fault = system
-      ? `In ${layer.file}, ${position} lies outside the coordinate system ${name}, or has its axes swapped`
-      : `${layer.file} ${lack} coordinate system, and ${position} is not in degrees`;
-    return new Refusal(`${fault}. Which system is it in?`, 'crs');
+      ? t(
+          'In {{file}}, the position {{position}} in row {{line}} lies outside the coordinate system {{system}}, or has its axes swapped.',
+          { ...where, system: name },
+        )
+      : /\.shp$/i.test(layer.file)
+        ? t(
+            '{{file}} has no .prj file to name its coordinate system, and the position {{position}} in row {{line}} is not in degrees.',
+            where,
+          )
+        : t(
+            '{{file}} names no coordinate system, and the position {{position}} in row {{line}} is not in degrees.',
+            where,
+          );
+    return new Refusal(`${fault} ${t('Which system is it in?')}`, 'crs');
   }
 
   return (positions: unknown[], line: number): LonLat[] => {
@@ -141,7 +158,10 @@ export function boundaryReader(layer: Layer, inDegrees: ReturnType<typeof positi
       return read(row);
     } catch (error) {
       if (error instanceof Refusal) throw error;
-      throw damaged(layer.file, `the boundary in row ${row.line} can't be read`);
+      throw damaged(
+        layer.file,
+        t("the boundary in row {{line}} can't be read", { line: row.line }),
+      );
     }
   };
 }

@@ -1,8 +1,10 @@
+import { t } from '@tallmo/domain/language';
 import { checkField, type Checked } from '@tallmo/domain/records/checkPayload';
 import { standKind, type StandFields } from '@tallmo/domain/records/stand';
 import { plainName, type ColumnField } from '@tallmo/domain/transfer/importFields';
 import { isBlank } from '../table';
 import { quoted } from '../problems';
+import { inEveryLanguage } from './columnNames';
 
 /** Why a cell can't be read. It is no Error, since a stack trace for each of a million is slow. */
 export class BadValue {
@@ -11,7 +13,9 @@ export class BadValue {
 
 export function accepted<Value>(result: Checked<Value>, cell: unknown): Value {
   if (result.ok) return result.value;
-  throw new BadValue(`${quoted(cell)} can't be used. ${result.message}`);
+  throw new BadValue(
+    t("{{value}} can't be used. {{fault}}", { value: quoted(cell), fault: result.message }),
+  );
 }
 
 /** Undefined, where the cell can't be read. */
@@ -35,7 +39,8 @@ export const isUnknown = (cell: unknown) =>
 
 export function textIn(cell: unknown): string | null {
   if (isBlank(cell)) return null;
-  if (typeof cell === 'object') throw new BadValue(`${quoted(cell)} is not text`);
+  if (typeof cell === 'object')
+    throw new BadValue(t('{{value}} is not text', { value: quoted(cell) }));
   return String(cell);
 }
 
@@ -47,7 +52,7 @@ export function choiceIn(cell: unknown, field: ColumnField) {
   if (Object.hasOwn(choices, text)) return text;
   const named = (word = '') =>
     Object.keys(choices).find((key) =>
-      [key, choices[key] ?? '', ...(valueNames[key]?.split(' ') ?? [])]
+      [key, ...inEveryLanguage(choices[key] ?? key), ...(valueNames[key]?.split(' ') ?? [])]
         .map(plainName)
         .includes(plainName(word)),
     );
@@ -61,7 +66,7 @@ export function structureIn(cell: unknown): unknown {
   try {
     return JSON.parse(cell.slice(0, 1_000_000));
   } catch {
-    throw new BadValue(`${quoted(cell)} is cut off or damaged`);
+    throw new BadValue(t('{{value}} is cut off or damaged', { value: quoted(cell) }));
   }
 }
 
@@ -95,7 +100,13 @@ export function numberIn(cell: unknown, mark?: DecimalMark, units: string[] = []
     const doubtful = TWO_READINGS.exec(digits)?.[1];
     if (doubtful && !mark) {
       const [whole, decimal] = [digits.replace(doubtful, ''), `${digits}0`];
-      throw new BadValue(`${quoted(cell)} can be read two ways. Write ${whole} or ${decimal}`);
+      throw new BadValue(
+        t('{{value}} can be read two ways. Write {{whole}} or {{decimal}}', {
+          value: quoted(cell),
+          whole,
+          decimal,
+        }),
+      );
     }
     if (doubtful && doubtful !== mark) return Number(digits.replace(doubtful, ''));
     if (/^[-+]?(\d+[.,]?\d*|[.,]\d+)$/.test(digits)) return Number(digits.replace(',', '.'));
@@ -103,5 +114,5 @@ export function numberIn(cell: unknown, mark?: DecimalMark, units: string[] = []
       return Number(digits.replace(/[.,]/, '').replace(',', '.'));
     }
   }
-  throw new BadValue(`${quoted(cell)} is not a number`);
+  throw new BadValue(t('{{value}} is not a number', { value: quoted(cell) }));
 }

@@ -1,3 +1,5 @@
+import { inLanguage, LANGUAGE_NAMES, t, type Language } from '@tallmo/domain/language';
+import { recordOf } from '@tallmo/domain/lists';
 import { standKind } from '@tallmo/domain/records/stand';
 import {
   IMPORT_FIELD_LABELS,
@@ -8,6 +10,10 @@ import {
   type ImportField,
 } from '@tallmo/domain/transfer/importFields';
 import { SPECIES, type Species } from '@tallmo/domain/species';
+
+/** A register may have been exported in another language than it is imported in. */
+export const inEveryLanguage = (english: string) =>
+  (Object.keys(LANGUAGE_NAMES) as Language[]).map((each) => inLanguage(each, () => t(english)));
 
 /** Plain names, from the surest to the least sure. A stand's own fields bring theirs along. */
 const NAMES: Partial<Record<ImportField, string>> = {
@@ -21,7 +27,7 @@ const NAMES: Partial<Record<ImportField, string>> = {
   totalVolumeM3: 'totalvolym volymtotalt totaltvirkesforrad m3skavd',
   measured:
     'inventeringsdatum inventorydate invdatum matdatum inventeringsar inventoryyear invar inventerad inventerin',
-  operations: 'proposedoperations proposedoperation atgard atgarder',
+  operations: 'proposedoperations proposedoperation foreslagnaatgarder atgard atgarder',
   plannedYear: 'plannedyea atgardsar ar year',
   removalPercent: 'uttagprocent uttagsprocent uttagproc',
   harvestM3: 'uttagm3sk uttagm3 uttagsvolym',
@@ -70,12 +76,17 @@ const UNIT_SPELLINGS: Record<string, string[]> = {
 
 const isSpecies = (field: ImportField): field is Species => SPECIES.includes(field as Species);
 
-export function unitsOf(field: ImportField): string[] {
+function unitSpellings(field: ImportField): string[] {
   let unit = isColumnField(field) ? standKind.fields[field].unit : undefined;
   if (isSpecies(field) || field === 'removalPercent') unit = '%';
   if (field === 'totalVolumeM3' || field === 'harvestM3') unit = 'm³';
-  return unit ? (UNIT_SPELLINGS[unit] ?? [plainName(unit)]) : [];
+  if (!unit) return [];
+  const exported = inEveryLanguage(unit).map(plainName).filter(Boolean);
+  return [...new Set([...(UNIT_SPELLINGS[unit] ?? []), ...exported])];
 }
+
+const UNITS = recordOf(IMPORT_FIELDS, unitSpellings);
+export const unitsOf = (field: ImportField) => UNITS[field];
 
 export const saysPerHectare = (column: string) => /(ha|hektar|hectare)$/.test(plainName(column));
 
@@ -109,8 +120,15 @@ function register(field: ImportField, [own = '', ...others]: string[], isPart?: 
 for (const field of IMPORT_FIELDS) {
   const others = isColumnField(field) ? standKind.fields[field].columnNames : NAMES[field];
   const own = [field, IMPORT_FIELD_LABELS[field]].map(plainName);
+  const isExported = isColumnField(field) || isSpecies(field);
+  const headers = isExported ? inEveryLanguage(IMPORT_FIELD_LABELS[field]).map(plainName) : [];
   // A shapefile cuts a name to ten letters.
-  register(field, [...own, ...(others?.split(/\s+/) ?? []), plainName(field).slice(0, 10)]);
+  register(field, [
+    ...own,
+    ...(others?.split(/\s+/) ?? []),
+    plainName(field).slice(0, 10),
+    ...headers,
+  ]);
 }
 for (const [field, names] of Object.entries(NAMED_SPECIES)) {
   register(field as Species, names.split(/\s+/), true);

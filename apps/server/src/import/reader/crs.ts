@@ -1,5 +1,6 @@
 import { writeFile } from 'node:fs/promises';
 import type { Box, LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
 import { gdalModule, openFile, type GdalModule } from '../../files/gdal';
 import { quoted, Refusal, type Problems } from '../problems';
 
@@ -80,7 +81,11 @@ export async function coordinateSystem(
   const definition = named.replace(/^([^[]*EPSG([^[]*\D)?)?(\d{4,6})$/i, 'EPSG:$3');
   const gdal = await gdalModule();
   const toDegrees = converter(gdal, definition);
-  if (!toDegrees) throw new Refusal(`The coordinate system ${quoted(named)} is not known.`, 'crs');
+  if (!toDegrees)
+    throw new Refusal(
+      t('The coordinate system {{system}} is not known.', { system: quoted(named) }),
+      'crs',
+    );
 
   const system = await describe(definition);
   const { id, bbox: edges, base_crs: base = system } = system;
@@ -103,10 +108,19 @@ export async function coordinateSystem(
       /^BOUNDCRS|towgs84/i.test(definition) ||
       moved?.some((degrees, axis) => Math.abs(degrees - (middle[axis] as number)) > 1e-7);
     if (!isTied) {
-      const fault = `${name} has an old datum, with no word of how it relates to GPS positions`;
-      throw new Refusal(`The coordinate system ${fault}. Which system is it?`, 'crs');
+      throw new Refusal(
+        t(
+          'The coordinate system {{system}} has an old datum, with no word of how it relates to GPS positions. Which system is it?',
+          { system: name },
+        ),
+        'crs',
+      );
     }
-    problems.warn(`${name} has an old datum. Check the boundaries against the aerial map.`);
+    problems.warn(
+      t('{{system}} has an old datum. Check the boundaries against the aerial map.', {
+        system: name,
+      }),
+    );
   }
   return { name, toDegrees, area: area && area[0] < area[2] ? area : undefined };
 }

@@ -1,8 +1,9 @@
+import { t } from '@tallmo/domain/language';
 import { groupBy } from '@tallmo/domain/lists';
 import { IMPORT_FIELD_LABELS, OPERATION_FIELDS } from '@tallmo/domain/transfer/importFields';
 import { isDeepStrictEqual } from 'node:util';
 import { isBlank, type Row } from '../table';
-import { Refusal, type Problems } from '../problems';
+import { Refusal, rowName, standInRow, type Problems } from '../problems';
 import { WITH_EXPONENT } from './cells';
 import { findColumn, type MatchedTable } from './matchColumns';
 import { distinctNames } from './registerLayout';
@@ -12,7 +13,7 @@ import type { OtherColumn, RowReader, RowValues } from './rows';
 export function joinByIdIfUnnumbered(tables: MatchedTable[], problems: Problems) {
   if (tables.some((table) => table.match.has('number') || findColumn(table, 'ID') < 0)) return;
   for (const table of tables) table.match.set('number', [findColumn(table, 'ID')]);
-  problems.warn('The column "ID" is in both files, and is taken as the stand number.');
+  problems.warn(t('The column "ID" is in both files, and is taken as the stand number.'));
 }
 
 /** A spreadsheet writes 012 as 12, 12.0 as 12, and 28.1 as 28,1. */
@@ -56,7 +57,7 @@ export function mergeValues(first: RowValues, second: RowValues) {
     .filter(
       (field) => field !== 'lot' || joinForm(`${first.fields.lot}`) !== joinForm(`${fields.lot}`),
     )
-    .map((field) => IMPORT_FIELD_LABELS[field]);
+    .map((field) => t(IMPORT_FIELD_LABELS[field]));
 
   const held = new Map(first.others);
   const isNews = ([name, value]: OtherColumn) =>
@@ -77,7 +78,7 @@ export function joinRegister(stands: RowReader, register: RowReader, problems: P
   for (const { file, match } of [stands, register]) {
     if (match.has('number')) continue;
     throw new Refusal(
-      `Which column of ${file} is the stand number? It joins the two files.`,
+      t('Which column of {{file}} is the stand number? It joins the two files.', { file }),
       'map',
     );
   }
@@ -89,33 +90,57 @@ export function joinRegister(stands: RowReader, register: RowReader, problems: P
     if (key && standsByKey.has(key)) continue;
     rowsByKey.delete(key);
     for (const row of rows) {
-      const name = key ? `${register.numberOf(row)} (row ${row.line})` : `row ${row.line}`;
-      problems.list(`Rows of ${register.file} with no boundary, which are left out`, name);
+      const name = key ? standInRow(`${register.numberOf(row)}`, row.line) : rowName(row.line);
+      problems.list(
+        t('Rows of {{file}} with no boundary, which are left out', { file: register.file }),
+        name,
+      );
     }
   }
   if (rowsByKey.size === 0) {
-    throw new Refusal(`No stand number in ${register.file} is also in ${stands.file}.`, 'map');
+    throw new Refusal(
+      t('No stand number in {{register}} is also in {{file}}.', {
+        register: register.file,
+        file: stands.file,
+      }),
+      'map',
+    );
   }
 
   for (const row of stands.rows) {
     if (rowsByKey.has(keyOf(stands, row))) continue;
-    const name = stands.numberOf(row) ?? `row ${row.line}`;
-    problems.list(`Stands with no row in ${register.file}`, name);
+    const name = stands.numberOf(row) ?? rowName(row.line);
+    problems.list(t('Stands with no row in {{file}}', { file: register.file }), name);
   }
 
   const valuesOf = register.valuesAmong([...rowsByKey.values()].flat());
   function merge([first, ...more]: [Row, ...Row[]]): RowValues {
     let merged = valuesOf(first);
     for (const row of more) {
-      const both = `${register.file}, rows ${first.line} and ${row.line}`;
-      const stand = `stand ${register.numberOf(row)}`;
+      const both = {
+        file: register.file,
+        first: first.line,
+        second: row.line,
+        stand: `${register.numberOf(row)}`,
+      };
       if (more.length >= MAX_ROWS_A_STAND) {
-        throw new Refusal(`${both} are among ${more.length + 1} for ${stand}.`, 'map');
+        throw new Refusal(
+          t('{{file}}, rows {{first}} and {{second}} are among {{rows}} for stand {{stand}}.', {
+            ...both,
+            rows: more.length + 1,
+          }),
+          'map',
+        );
       }
       const next = mergeValues(merged, valuesOf(row));
       if (next.clashes.length > 0) {
         const differing = next.clashes.join(', ');
-        problems.error(`${both} are both ${stand}, but differ in ${differing}. Number them apart.`);
+        problems.error(
+          t(
+            '{{file}}, rows {{first}} and {{second}} are both stand {{stand}}, but differ in {{differing}}. Number them apart.',
+            { ...both, differing },
+          ),
+        );
       }
       merged = next.values;
     }

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { SPECIES } from '@tallmo/domain/species';
 import {
   IMPORT_FIELD_LABELS,
@@ -97,22 +98,40 @@ export function matchColumns(table: Table, role: FileRole, choices: ColumnChoice
 export function checkMatches(tables: MatchedTable[], choices: ColumnChoice[], problems: Problems) {
   for (const { file, columns, match, ties } of tables) {
     for (const [field, rival] of ties) {
-      const both = [...(match.get(field)?.slice(0, 1) ?? []), rival].map((at) =>
-        quoted(columns[at]),
+      const [own] = match.get(field) ?? [];
+      if (own === undefined) continue;
+      match.delete(field);
+      problems.error(
+        t('{{file}} has two columns for {{field}}: {{first}} and {{second}}. Choose one.', {
+          file,
+          field: t(IMPORT_FIELD_LABELS[field]),
+          first: quoted(columns[own]),
+          second: quoted(columns[rival]),
+        }),
+        'map',
       );
-      const tie = `${file} has two columns for ${IMPORT_FIELD_LABELS[field]}: ${both.join(' and ')}.`;
-      if (match.delete(field)) problems.error(`${tie} Choose one.`, 'map');
     }
   }
   for (const { field, column, file } of choices) {
     if (column === null) continue;
     const searched = tables.filter(({ role }) => (file ?? role) === role);
     const found = Math.max(0, ...searched.map((table) => findColumns(table, column).length));
-    const columns = listed(searched.flatMap((table) => table.columns)) || 'none';
+    const columns =
+      listed(searched.flatMap((table) => table.columns)) || t('none', { context: 'columns' });
     if (found === 0)
-      problems.error(`There is no column ${quoted(column)}. The columns are: ${columns}.`);
+      problems.error(
+        t('There is no column {{column}}. The columns are: {{columns}}.', {
+          column: quoted(column),
+          columns,
+        }),
+      );
     else if (found > 1 && !takesSeveralColumns(field)) {
-      problems.error(`${IMPORT_FIELD_LABELS[field]} takes one column, not ${quoted(column)}.`);
+      problems.error(
+        t('{{field}} takes one column, not {{column}}.', {
+          field: t(IMPORT_FIELD_LABELS[field]),
+          column: quoted(column),
+        }),
+      );
     }
   }
 }

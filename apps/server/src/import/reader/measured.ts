@@ -1,4 +1,5 @@
 import { seasonOf, seasonOfYear } from '@tallmo/domain/growth';
+import { t } from '@tallmo/domain/language';
 import { quoted } from '../problems';
 import { BadValue, isUnknown } from './cells';
 
@@ -31,12 +32,16 @@ export function seasonIn(cell: unknown): number | null {
   if (isUnknown(cell) || cell === 0) return null;
   const [season, other] =
     typeof cell === 'object' ? [] : readings(`${cell}`.trim().toLowerCase().slice(0, 50));
-  if (season === undefined) throw new BadValue(`${quoted(cell)} is not a date, such as 2018-06-01`);
+  if (season === undefined)
+    throw new BadValue(t('{{value}} is not a date, such as 2018-06-01', { value: quoted(cell) }));
   if (other !== undefined) {
     throw new BadValue(
-      `${quoted(cell)} can be read two ways. Write the year first, as in 2018-06-01`,
+      t('{{value}} can be read two ways. Write the year first, as in 2018-06-01', {
+        value: quoted(cell),
+      }),
     );
   }
-  if (season > seasonOf()) throw new BadValue(`${quoted(cell)} is in the future`);
+  if (season > seasonOf())
+    throw new BadValue(t('{{value}} is in the future', { value: quoted(cell) }));
   return season;
 }

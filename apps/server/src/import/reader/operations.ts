@@ -1,15 +1,18 @@
+import { t } from '@tallmo/domain/language';
 import { groupBy } from '@tallmo/domain/lists';
 import { checkPayload } from '@tallmo/domain/records/checkPayload';
 import {
   operationKind,
+  OPERATION_LABELS,
   OPERATION_TYPES,
   type OperationType,
 } from '@tallmo/domain/records/operation';
 import { plainName, STAND_KEY, type ImportField } from '@tallmo/domain/transfer/importFields';
 import type { StandOperation } from '@tallmo/domain/transfer/standProperties';
-import { quoted, type Problems } from '../problems';
+import { quoted, rowName, type Problems } from '../problems';
 import { isBlank, type Row, type Table } from '../table';
 import { accepted, BadValue, isUnknown, numberIn, structureIn, textIn } from './cells';
+import { inEveryLanguage } from './columnNames';
 import { standKeys } from './join';
 import { findColumn, matchColumns, type MatchedTable } from './matchColumns';
 
@@ -26,7 +29,9 @@ const SWEDISH: Record<OperationType, string[]> = {
 
 const TYPES = new Map(
   OPERATION_TYPES.flatMap((type) =>
-    [plainName(type), ...SWEDISH[type]].map((word) => [word, type] as const),
+    [type, ...inEveryLanguage(OPERATION_LABELS[type]), ...SWEDISH[type]].map(
+      (word) => [plainName(word), type] as const,
+    ),
   ),
 );
 
@@ -34,7 +39,8 @@ type Written = Partial<Record<keyof StandOperation, unknown>>;
 
 function operationOf(written: unknown): StandOperation {
   const { type: word, standId, ...rest } = Object(written) as Record<string, unknown>;
-  if (typeof word !== 'string') throw new BadValue(`${quoted(written)} has no operation type`);
+  if (typeof word !== 'string')
+    throw new BadValue(t('{{value}} has no operation type', { value: quoted(written) }));
   const type = TYPES.get(plainName(word));
   const values = {
     ...operationKind.defaults,
@@ -96,7 +102,9 @@ export function operationsIn(cell: unknown, beside: () => Written): StandOperati
       ? [value].flat()
       : worded.map((each) => ({ ...shared, ...(each === felled && harvest), ...each }));
   if (list.length > MAX_OPERATIONS) {
-    throw new BadValue(`a stand can bring at most ${MAX_OPERATIONS} operations`);
+    throw new BadValue(
+      t('a stand can bring at most {{most}} operations', { most: MAX_OPERATIONS }),
+    );
   }
   return list.map(operationOf);
 }
@@ -130,7 +138,10 @@ export function operationsTable(given: Table, stands: MatchedTable, problems: Pr
   const rows = groupBy(table.rows, (row) => keyOf(table, row));
   const known = new Set(stands.rows.map((row) => keyOf(stands, row)));
   for (const row of table.rows.filter((each) => !known.has(keyOf(table, each)))) {
-    problems.list(`Rows of ${table.file} with no stand, which are left out`, `row ${row.line}`);
+    problems.list(
+      t('Rows of {{file}} with no stand, which are left out', { file: table.file }),
+      rowName(row.line),
+    );
   }
   return (stand: Row) =>
     (rows.get(keyOf(stands, stand)) ?? []).flatMap(({ line, cells }) => {
@@ -139,7 +150,9 @@ export function operationsTable(given: Table, stands: MatchedTable, problems: Pr
         return operationOf(Object.fromEntries(filled.map(([field, at]) => [field, cells[at]])));
       } catch (fault) {
         if (!(fault instanceof BadValue)) throw fault;
-        problems.error(`${table.file}, row ${line}: ${fault.reason}.`);
+        problems.error(
+          t('{{file}}, row {{line}}: {{fault}}.', { file: table.file, line, fault: fault.reason }),
+        );
         return [];
       }
     });

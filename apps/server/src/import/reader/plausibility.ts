@@ -1,6 +1,7 @@
 /** Checks for what reads as sound, and yet is not what the file meant. */
 import { formatNumber } from '@tallmo/domain/figures';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { locale, t } from '@tallmo/domain/language';
 import { sumOf } from '@tallmo/domain/lists';
 import { quoted, type Problems } from '../problems';
 import type { Row } from '../table';
@@ -50,7 +51,10 @@ export function settleVolume(table: MatchedTable, sample: Sampled[], problems: P
     if (perHectare === undefined) return;
     match.set('volumeM3Ha', [perHectare]);
     return problems.warn(
-      `In ${file}, ${quoted(columns[at])} is the volume of the whole stand, so ${quoted(columns[perHectare])} is taken as the volume per hectare.`,
+      t(
+        'In {{file}}, {{total}} is the volume of the whole stand, so {{column}} is taken as the volume per hectare.',
+        { file, total: quoted(columns[at]), column: quoted(columns[perHectare]) },
+      ),
     );
   }
 
@@ -62,11 +66,17 @@ export function settleVolume(table: MatchedTable, sample: Sampled[], problems: P
     match.delete('volumeM3Ha');
     match.set('totalVolumeM3', [at]);
     problems.warn(
-      `In ${file}, the volume ${quoted(columns[at])} reaches ${formatNumber(most)} and follows the area, so it can't be per hectare. It is taken as the total of each stand.`,
+      t(
+        "In {{file}}, the volume {{column}} reaches {{most}} and follows the area, so it can't be per hectare. It is taken as the total of each stand.",
+        { file, column: quoted(columns[at]), most: formatNumber(most) },
+      ),
     );
   } else if (stocked.length > 2 && evenness < (stocked.length < 10 ? 0.2 : 0.75)) {
     problems.warn(
-      `In ${file}, the volume ${quoted(columns[at])} follows the area, so it may not be per hectare. If it is the total of each stand, let it fill Total volume.`,
+      t(
+        'In {{file}}, the volume {{column}} follows the area, so it may not be per hectare. If it is the total of each stand, let it fill Total volume.',
+        { file, column: quoted(columns[at]) },
+      ),
     );
   }
 }
@@ -94,6 +104,9 @@ export function loneStands() {
 
 export async function countryAt(position: LonLat) {
   const { feature, isIn } = await import('@rapideditor/country-coder');
-  const { iso1A2: code, nameEn: name } = feature(position)?.properties ?? {};
-  return code && name ? { code, name, inEurope: !!isIn(position, 'Europe') } : undefined;
+  const { iso1A2: code, nameEn } = feature(position)?.properties ?? {};
+  if (!code || !nameEn) return undefined;
+  const name =
+    new Intl.DisplayNames(locale(), { type: 'region', fallback: 'none' }).of(code) ?? nameEn;
+  return { code, name, inEurope: !!isIn(position, 'Europe') };
 }

@@ -2,10 +2,11 @@ import { stat } from 'node:fs/promises';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { DATED_FIGURES } from '@tallmo/domain/growth';
+import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { STAND_KEY, type ImportField } from '@tallmo/domain/transfer/importFields';
 import {
-  IMPORT_TOO_LARGE,
+  importTooLarge,
   type ImportOptions,
   type ImportPreview,
 } from '@tallmo/domain/transfer/wire';
@@ -59,15 +60,18 @@ async function checkSize(files: SourceFile[]) {
     if (!found.isFile()) throw new Refusal(`${path} is not a file. Save it as one first.`);
     bytes += found.size;
   }
-  if (bytes > LIMITS.importBytes) throw new Refusal(IMPORT_TOO_LARGE);
+  if (bytes > LIMITS.importBytes) throw new Refusal(importTooLarge());
 }
-
-export const FORMATS = 'GeoJSON, a zipped shapefile, a GeoPackage, KML or GML';
 
 /** The layers that could be the stands: those of polygons, or else the first, to be refused. */
 function standLayers(file: string, layers: LayerChoice[], problems: Problems) {
   if (layers.length === 0) {
-    throw new Refusal(`${file} holds no boundaries that can be read. Use ${FORMATS}.`);
+    throw new Refusal(
+      t(
+        '{{file}} holds no boundaries that can be read. Use GeoJSON, a zipped shapefile, a GeoPackage, KML or GML.',
+        { file },
+      ),
+    );
   }
   const ofPolygons = layers.filter(({ holds }) => holds === 'polygons');
   const exported = ofPolygons.filter(({ columns }) => columns?.includes(STAND_KEY));
@@ -75,7 +79,7 @@ function standLayers(file: string, layers: LayerChoice[], problems: Problems) {
   if (ofPolygons.length === 0) return layers.slice(0, 1);
   for (const layer of layers.filter(({ holds }) => holds !== 'no shapes')) {
     if (!candidates.includes(layer))
-      problems.list('Layers that hold no stands, which are left out', layer.name);
+      problems.list(t('Layers that hold no stands, which are left out'), layer.name);
   }
   return candidates;
 }
@@ -101,9 +105,17 @@ function chooseLayer(file: string, layers: LayerChoice[], wanted?: string): Laye
     ({ name }) => wanted === undefined || name.toLowerCase() === wanted.toLowerCase(),
   );
   if (chosen && !another) return chosen;
-  const fault = chosen ? 'has several layers' : `has no layer ${quoted(wanted)}`;
   const names = listed(layers.map(({ name }) => name));
-  throw new Refusal(`${file} ${fault}. Which one holds the stands: ${names}?`, 'layer');
+  throw new Refusal(
+    chosen
+      ? t('{{file}} has several layers. Which one holds the stands: {{names}}?', { file, names })
+      : t('{{file}} has no layer {{layer}}. Which one holds the stands: {{names}}?', {
+          file,
+          layer: quoted(wanted),
+          names,
+        }),
+    'layer',
+  );
 }
 
 async function matchTables(layer: Table, request: ReadRequest, problems: Problems) {
@@ -159,7 +171,7 @@ async function tabledOperations(layers: LayerChoice[], stands: MatchedTable, pro
     const { columns, rows } = await open();
     const reader = operationsTable({ file: name, rows: [...rows()], columns }, stands, problems);
     if (reader) readers.push(reader);
-    else problems.list('Tables with no shapes, which are left out', name);
+    else problems.list(t('Tables with no shapes, which are left out'), name);
   }
   return (row: Row) => readers.flatMap((reader) => reader(row));
 }
@@ -169,7 +181,7 @@ function seasonGiven(measured: string | undefined) {
     return seasonIn(measured);
   } catch (fault) {
     throw new Refusal(
-      `The date measured can't be used: ${(fault as BadValue).reason}.`,
+      t("The date measured can't be used: {{fault}}.", { fault: (fault as BadValue).reason }),
       'measured',
     );
   }

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import { meantText } from '@tallmo/domain/transfer/registerCsv';
 import { Refusal } from '../problems';
 import { isBlank, limitColumns, limitStands, type Row, type Table } from '../table';
@@ -42,7 +43,7 @@ export function bestHeader<Sheet extends { data: Grid }>(
       if (score > (best?.score ?? 0)) best = { sheet, index, score };
     }
   }
-  if (!best) throw new Refusal(`${file} has no row of column names.`);
+  if (!best) throw new Refusal(t('{{file}} has no row of column names.', { file }));
   return best;
 }
 
@@ -57,13 +58,16 @@ export function tableBelow(file: string, grid: Grid, headerIndex: number): Table
     cells.forEach((cell, column) => isBlank(cell) || (inUse[column] = true));
     if (inUse.length > header.length) {
       throw new Refusal(
-        `${file}, row ${index + 1} has ${inUse.length} values, but there are ${header.length} ` +
-          'columns. A value that holds the separator needs quotation marks around it.',
+        t(
+          '{{file}}, row {{line}} has {{values}} values, but there are {{columns}} columns. A value that holds the separator needs quotation marks around it.',
+          { file, line: index + 1, values: inUse.length, columns: header.length },
+        ),
       );
     }
     limitStands(file, rows.push({ line: index + 1, cells }));
   }
-  if (rows.length === 0) throw new Refusal(`${file} has no rows under its column names.`);
+  if (rows.length === 0)
+    throw new Refusal(t('{{file}} has no rows under its column names.', { file }));
 
   const kept = [...inUse.keys()].filter((column) => inUse[column]);
   limitColumns(file, kept.length);

@@ -1,3 +1,4 @@
+import { plural, t } from '@tallmo/domain/language';
 import { sumOf } from '@tallmo/domain/lists';
 import { checkField } from '@tallmo/domain/records/checkPayload';
 import { isFigure } from '@tallmo/domain/records/field';
@@ -12,7 +13,7 @@ import {
   type ImportField,
 } from '@tallmo/domain/transfer/importFields';
 import type { StandOperation } from '@tallmo/domain/transfer/standProperties';
-import { quoted, type Problems } from '../problems';
+import { quoted, rowOfStand, type Problems } from '../problems';
 import { isBlank, SET_APART, type Row } from '../table';
 import {
   accepted,
@@ -66,10 +67,10 @@ export function rowReader(table: MatchedTable, problems: Problems) {
     } catch (fault) {
       if (!(fault instanceof BadValue)) throw fault;
       const number = cellOf(row, 'number');
-      const stand = isBlank(number) ? '' : ` (stand ${quoted(number).slice(1, -1)})`;
+      const inRow = rowOfStand(row.line, isBlank(number) ? null : quoted(number).slice(1, -1));
       const names = indexes.map((index) => quoted(columns[index])).join(', ');
-      const place = `${indexes.length > 1 ? 'columns' : 'column'} ${names}`;
-      problems.error(`${file}, row ${row.line}${stand}, ${place}: ${fault.reason}.`);
+      const place = plural(indexes.length, 'column {{names}}', 'columns {{names}}', { names });
+      problems.error(`${file}, ${inRow}, ${place}: ${fault.reason}.`);
       return null;
     }
   }
@@ -104,7 +105,10 @@ export function rowReader(table: MatchedTable, problems: Problems) {
       if (misfits.length <= Math.max(1, cells.length / 2)) continue;
       const column = quoted(columns[indexesOf([field])[0] as number]);
       problems.warn(
-        `The column ${column} of ${file} holds values such as ${quoted(misfits[0])}, so it is kept as it is, and does not fill ${IMPORT_FIELD_LABELS[field]}.`,
+        t(
+          'The column {{column}} of {{file}} holds values such as {{value}}, so it is kept as it is, and does not fill {{field}}.',
+          { column, file, value: quoted(misfits[0]), field: t(IMPORT_FIELD_LABELS[field]) },
+        ),
       );
       match.delete(field);
     }
@@ -212,7 +216,10 @@ export function rowReader(table: MatchedTable, problems: Problems) {
       const species = shares && attempt(row, mixIndexes, () => toPercentages(shares, whole));
       if (species?.mix) fields.species = species.mix;
       if (species?.adjusted) {
-        problems.list(`Rows of ${file} whose species were adjusted to total 100 %`, `${row.line}`);
+        problems.list(
+          t('Rows of {{file}} whose species were adjusted to total 100 %', { file }),
+          `${row.line}`,
+        );
       }
       const tree = read(row, match.get('siteIndexSpecies')?.[0], textIn);
       if (tree && /^\d\S{0,5}$/.test(String(fields.siteIndex))) {

@@ -1,10 +1,10 @@
+import { t } from '@tallmo/domain/language';
 import { groupBy, sumOf } from '@tallmo/domain/lists';
 import {
   mixFromAmounts,
   mixOf,
   mixTotal,
   SPECIES,
-  SPECIES_TOTAL_MESSAGE,
   type Species,
   type SpeciesMix,
 } from '@tallmo/domain/species';
@@ -23,7 +23,7 @@ const ROUNDING_SHARE = 0.020_001;
 
 export function shareIn(cell: unknown, mark: DecimalMark): number {
   const share = numberIn(cell, mark, SHARE_UNITS) ?? 0;
-  if (share < 0) throw new BadValue(`${quoted(cell)} is less than nothing`);
+  if (share < 0) throw new BadValue(t('{{value}} is less than nothing', { value: quoted(cell) }));
   return share;
 }
 
@@ -40,7 +40,12 @@ export function sharesIn(cell: unknown, mark: DecimalMark): SpeciesMix {
         );
   const isMix = typeof mix === 'string' || typeof mix === 'object';
   if (!isMix || parts.some(([species]) => !species || !(species in shares))) {
-    throw new BadValue(`${quoted(cell)} is not a mix of ${SPECIES.join(', ')}`);
+    throw new BadValue(
+      t('{{value}} is not a mix of {{species}}', {
+        value: quoted(cell),
+        species: SPECIES.join(', '),
+      }),
+    );
   }
   for (const [species, share] of parts) shares[species as Species] += shareIn(share, mark);
   return shares;
@@ -100,9 +105,14 @@ export function dropSubtotals(
 export function toPercentages(shares: SpeciesMix, whole: number) {
   const total = Number(mixTotal(shares).toFixed(6));
   if (total !== 0 && !addsUpTo(shares, whole)) {
-    const scale = whole === 100 ? '' : `, which this file writes as ${whole}`;
+    const sum = { mix: formatMix(shares), total, whole };
     throw new BadValue(
-      `${formatMix(shares)} adds up to ${total}. ${SPECIES_TOTAL_MESSAGE}${scale}`,
+      whole === 100
+        ? t('{{mix}} adds up to {{total}}. Species must total 100 %', sum)
+        : t(
+            '{{mix}} adds up to {{total}}. Species must total 100 %, which this file writes as {{whole}}',
+            sum,
+          ),
     );
   }
   return {

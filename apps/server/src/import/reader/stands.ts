@@ -3,25 +3,39 @@ import { repairArea } from '@tallmo/domain/geo/repair';
 import { boundaryFault } from '@tallmo/domain/geo/validity';
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { SEASON_FIELDS } from '@tallmo/domain/growth';
+import { t } from '@tallmo/domain/language';
 import { checkField } from '@tallmo/domain/records/checkPayload';
 import type { StandOperation } from '@tallmo/domain/transfer/standProperties';
 import { grouped } from '@tallmo/domain/values';
 import { standKind } from '@tallmo/domain/records/stand';
 import type { NewStand } from '../../plans/newPlans';
 import { limitColumns, type Row } from '../table';
-import { Refusal, type Problems } from '../problems';
+import { Refusal, rowOfStand, standInRow, type Problems } from '../problems';
 import type { boundaryReader, NoBoundary } from './boundaries';
 import { joinRegister, mergeValues } from './join';
 import { loneStands, MOST_M3_HA } from './plausibility';
 import type { OtherColumn, RowReader, RowValues } from './rows';
 
-const TOO_DENSE = `Stands whose volume is over ${grouped(MOST_M3_HA)}, which can hardly be per hectare`;
+const ALL_UNBOUNDED: Record<NoBoundary, (file: string) => string> = {
+  points: (file) => t('{{file}} holds points, not polygons. A stand needs a boundary.', { file }),
+  lines: (file) => t('{{file}} holds lines, not polygons. A stand needs a boundary.', { file }),
+  'no shape': (file) => t('{{file}} holds no shapes. A stand needs a boundary.', { file }),
+};
+
+const SOME_UNBOUNDED: typeof ALL_UNBOUNDED = {
+  points: (file) => t('Rows of {{file}} with points for a boundary, which are left out', { file }),
+  lines: (file) => t('Rows of {{file}} with lines for a boundary, which are left out', { file }),
+  'no shape': (file) =>
+    t('Rows of {{file}} with no shape for a boundary, which are left out', { file }),
+};
 
 /** Gives each row its own number, or else the lowest that no other row has. */
 function numberer(table: RowReader, problems: Problems) {
   if (!table.match.has('number')) {
     problems.warn(
-      `${table.file} has no number column, so stands are numbered in file order.`,
+      t('{{file}} has no number column, so stands are numbered in file order.', {
+        file: table.file,
+      }),
       'map',
     );
   }
@@ -33,7 +47,7 @@ function numberer(table: RowReader, problems: Problems) {
     do free += 1;
     while (written.has(String(free)));
     if (table.match.has('number')) {
-      problems.list('Stands with no number, which are given one', `${free} (row ${row.line})`);
+      problems.list(t('Stands with no number, which are given one'), standInRow(free, row.line));
     }
     return String(free);
   };
@@ -48,11 +62,17 @@ function soundBoundary(written: Boundary, number: string, problems: Problems): B
   if (!fault) return written;
   const repaired = repairArea(written);
   const left = boundaryFault(repaired);
-  if (left) throw new Refusal(`The boundary of stand ${number} can't be used. ${left.message}`);
+  if (left)
+    throw new Refusal(
+      t("The boundary of stand {{stand}} can't be used. {{fault}}", {
+        stand: number,
+        fault: left.message,
+      }),
+    );
   problems.list(
     fault.reason === 'no_area'
-      ? 'Stands whose boundary has no area, and is widened to a metre'
-      : 'Stands whose boundary crosses or overlaps itself, and is repaired',
+      ? t('Stands whose boundary has no area, and is widened to a metre')
+      : t('Stands whose boundary crosses or overlaps itself, and is repaired'),
     number,
   );
   return repaired;
@@ -72,7 +92,8 @@ export function* standsOf(
   { table, register, boundaryOf, operationsOf, season }: Sources,
   problems: Problems,
 ): Generator<NewStand> {
-  if (table.rows.length === 0) throw new Refusal(`${table.file} holds no stands.`);
+  if (table.rows.length === 0)
+    throw new Refusal(t('{{file}} holds no stands.', { file: table.file }));
   const joined = register && joinRegister(table, register, problems);
   const numberOf = numberer(table, problems);
   const leftOut: [NoBoundary, Row][] = [];
@@ -85,7 +106,9 @@ export function* standsOf(
     const { values, clashes } = mergeValues(own, registered);
     for (const label of clashes) {
       problems.list(
-        `Stands where the files differ in ${label}, and the register's is used`,
+        t("Stands where the files differ in {{field}}, and the register's is used", {
+          field: label,
+        }),
         number,
       );
     }
@@ -105,7 +128,7 @@ export function* standsOf(
     const { measured = season, totalVolumeM3, ...fields } = said;
     const name = fields.lot ? `${fields.lot}:${number}` : number;
     uses.set(name, (uses.get(name) ?? 0) + 1);
-    if (uses.get(name) === 2) problems.list('Numbers that several stands share', name);
+    if (uses.get(name) === 2) problems.list(t('Numbers that several stands share'), name);
 
     const geometry = soundBoundary(written, name, problems);
     const figures = boundaryFigures(geometry);
@@ -120,13 +143,22 @@ export function* standsOf(
       if (volume.ok) fields.volumeM3Ha = volume.value as number;
       else
         problems.error(
-          `The total volume of stand ${name} does not fit its area. ${volume.message}`,
+          t('The total volume of stand {{stand}} does not fit its area. {{fault}}', {
+            stand: name,
+            fault: volume.message,
+          }),
         );
     }
-    if ((fields.volumeM3Ha ?? 0) > MOST_M3_HA) problems.list(TOO_DENSE, name);
+    if ((fields.volumeM3Ha ?? 0) > MOST_M3_HA)
+      problems.list(
+        t('Stands whose volume is over {{most}}, which can hardly be per hectare', {
+          most: grouped(MOST_M3_HA),
+        }),
+        name,
+      );
 
     const kept = others.filter((column) => !restatesArea(column, figures.areaHa));
-    limitColumns('A stand', kept.length);
+    limitColumns(t('A stand'), kept.length);
     const otherColumns = kept.length > 0 ? Object.fromEntries(kept) : null;
     for (const [figure, dating] of Object.entries(SEASON_FIELDS)) {
       fields[dating] = figure in fields ? (fields[dating] ?? measured) : null;
@@ -140,18 +172,16 @@ export function* standsOf(
     yield Object.assign({}, standKind.defaults, fields, figures, stand) as NewStand;
   }
 
-  for (const name of lone.names()) problems.list('Stands that lie far from all the others', name);
+  for (const name of lone.names())
+    problems.list(t('Stands that lie far from all the others'), name);
   if (!hasSpecies && leftOut.length < table.rows.length) {
-    problems.warn('No stand has a species mix, since no column gives one.');
+    problems.warn(t('No stand has a species mix, since no column gives one.'));
   }
   if (leftOut.length === table.rows.length) {
     const kind = leftOut.find(([each]) => each !== 'no shape')?.[0];
-    const content = kind ? `${kind}, not polygons` : 'no shapes';
-    throw new Refusal(`${table.file} holds ${content}. A stand needs a boundary.`);
+    throw new Refusal(ALL_UNBOUNDED[kind ?? 'no shape'](table.file));
   }
   for (const [kind, row] of leftOut) {
-    const stand = table.numberOf(row) ? ` (stand ${table.numberOf(row)})` : '';
-    const heading = `Rows of ${table.file} with ${kind} for a boundary, which are left out`;
-    problems.list(heading, `row ${row.line}${stand}`);
+    problems.list(SOME_UNBOUNDED[kind](table.file), rowOfStand(row.line, table.numberOf(row)));
   }
 }
