@@ -69,6 +69,21 @@ describe('sending', () => {
     expect((await onServer(operationId)).data.standId).toBe(piece.id);
   });
 
+  test('a stand and the work on it can be saved in either order', async () => {
+    const { mine, onServer } = await setUp();
+    const [stand, work] = [mine.ref(randomUUID()), mine.ref(randomUUID(), 'operation')];
+    await mine.replica.save([
+      { op: 'create', ref: work, fields: { ...thinning, standId: stand.id } },
+      { op: 'create', ref: stand, fields: { number: '9', geometry: square(9) } },
+    ]);
+    await mine.replica.save([stand, work].map((ref) => ({ op: 'delete', ref })));
+    await mine.sync();
+    expect(mine.cards()).toEqual([]);
+    for (const { id } of [stand, work]) {
+      expect(await onServer(id)).toMatchObject({ version: 2, deleted: true });
+    }
+  });
+
   test('a smaller batch never cuts an action', async () => {
     const { mine, standIds } = await setUp(6);
     for (const ids of [standIds.slice(0, 3), standIds.slice(3)]) {
@@ -140,6 +155,19 @@ describe('discarding', () => {
     ]);
     await mine.sync();
     expect(await mine.conflict()).toMatchObject({ contested: ['ageYears'], onlyMine: ['heightM'] });
+  });
+
+  test('an edit that arrived unanswered leaves the one that put the old value back', async () => {
+    const { mine, standId, onServer } = await setUp();
+    const first = await mine.edit(standId, { ageYears: 70, comment: 'Wrong stand' });
+    mine.wire = (_request, send) => send().then(noAnswer);
+    await mine.sync();
+    mine.wire = undefined;
+    await mine.edit(standId, { ageYears: 40, comment: mine.waiting()[0].previous.comment });
+    await mine.replica.discard(first);
+    await mine.sync();
+    const { data } = await onServer(standId);
+    expect([mine.cards(), data.ageYears, !data.comment]).toEqual([[], 40, true]);
   });
 
   test('an edit leaves a draft that was begun after it to save what it shows', async () => {

@@ -55,6 +55,20 @@ test('a dump and restore that loses nothing costs nobody a dialog', async () => 
   expect((await mine.past(planId, 'plan')).filter(({ applied }) => !applied)).toEqual([]);
 });
 
+test('a plan that was deleted and brought back since the backup is not deleted again', async () => {
+  const { theirs: owners, planId, standId, onServer } = await twoDevices(server);
+  const restore = await backUp(server);
+  await owners.remove(planId, 'plan');
+  await owners.sync();
+  await owners.replica.restorePlan(planId);
+  await owners.replica.download(planId);
+  await owners.edit(standId, { ageYears: 88 });
+  await owners.sync();
+  await restore();
+  await syncAll(owners);
+  expect([owners.cards(), (await onServer(standId)).data.ageYears]).toEqual([[], 88]);
+});
+
 test('a change sent again never overwrites what was set since the restore', async () => {
   const { mine, theirs, standId } = await twoDevices(server);
   const restore = await backUp(server);

@@ -109,7 +109,12 @@ function takeBack(revision: Revision, { action, change }: Step): void {
     const { previous, payload, figures } = later.change;
     // A note's photos are sent as what was added and removed, so the list they began with stays.
     const photos = previous.photoKeys && payload.photoKeys ? { photoKeys: previous.photoKeys } : {};
-    revision.amend(later, { previous: { ...without(previous), ...photos } });
+    const began: Values = { ...without(previous), ...photos };
+    // The server may have the dropped value, so an edit that puts the old one back is still an edit.
+    for (const field of action.unanswered ? fields : []) {
+      if (field in payload && dequal(payload[field], began[field])) began[field] = previous[field];
+    }
+    revision.amend(later, { previous: began });
     fields = fields.filter((field) => !(field in { ...payload, ...figures }));
   }
   for (const form of revision.formsOf(change.ref)) {

@@ -93,6 +93,22 @@ function joinEdits(edits: AnyEdit[]): AnyEdit[] {
   return [...joined.values()];
 }
 
+/** The server takes changes in order, so a stand comes before the work on it, and goes after it. */
+function inWorkingOrder(edits: AnyEdit[]): AnyEdit[] {
+  const isWork = edits.map(({ ref }) => 'standId' in kindOf(ref.entity).fields);
+  const [first, last] = [isWork.indexOf(true), isWork.lastIndexOf(true)];
+  function turnOf({ op, ref: { entity } }: AnyEdit, index: number) {
+    if (op === 'update') return index;
+    if (entity === 'plan') return op === 'delete' ? edits.length : -1;
+    if (entity !== 'stand' || first < 0) return index;
+    return op === 'delete' ? Math.max(index, last + 0.5) : Math.min(index, first - 0.5);
+  }
+  return edits
+    .map((edit, index) => ({ edit, turn: turnOf(edit, index) }))
+    .sort((a, b) => a.turn - b.turn)
+    .map(({ edit }) => edit);
+}
+
 const replacesShape = (op: LocalChange['op'], entity: Entity, payload: Values = {}) =>
   op === 'delete' ? entity === 'stand' : op !== 'create' && (SHAPE_FIELD[entity] ?? '') in payload;
 
@@ -145,7 +161,7 @@ export async function draftAction(
   given: AnyEdit[],
   { form, beforePlace }: Circumstances = {},
 ): Promise<NewAction> {
-  const edits = joinEdits(given);
+  const edits = inWorkingOrder(joinEdits(given));
   const outlook = outlookOf(store, sql, list, beforePlace);
   const recordOf = await readOverlaid(
     outlook,

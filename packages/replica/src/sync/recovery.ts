@@ -88,7 +88,11 @@ export async function distrustPlan(
 /** The server's versions and cursors now mean other things, and it may lack what it has applied. */
 export async function enterEpoch(store: Store, tx: Transaction, revision: Revision): Promise<void> {
   const { downloads, marks, planCopies } = store;
-  const actions = [...(await takeSettled(tx)), ...revision.all()].sort((a, b) => a.place - b.place);
+  // A plan that is still listed has been brought back since it was deleted.
+  const isUndone = ({ op, ref }: LocalChange) =>
+    op === 'delete' && ref.entity === 'plan' && planCopies.has(ref.id);
+  const settled = (await takeSettled(tx)).filter(({ changes }) => !changes.every(isUndone));
+  const actions = [...settled, ...revision.all()].sort((a, b) => a.place - b.place);
   for (const action of actions) revision.remove(action);
   for (const action of actions) revision.add(action);
 
