@@ -86,6 +86,7 @@ test('a split that no longer fits is tried again, on the stand that has its grou
   await expect(page.getByText('has been deleted or merged')).toBeVisible();
   expect(await seriousFaults(page)).toEqual([]);
   await button(page, 'Try again').click();
+  await button(page.getByRole('alertdialog'), 'Keep theirs').click();
   await expect(page.getByRole('group', { name: 'Split', exact: true })).toContainText(
     /4\.1: [\d.]+ ha/,
   );

@@ -123,6 +123,21 @@ describe('a shared border', () => {
     expect(sizes(moved.outline, moved.neighbours)).toEqual([1.06, 0.399, 0.54]);
   });
 
+  test('moves in both parts of a stand that touches itself there', () => {
+    const [black, white] = [
+      area(box(0, 0, 100, 100), box(100, 100, 200, 200)),
+      area(box(100, 0, 200, 100), box(0, 100, 100, 200)),
+    ];
+    const grip = gripCorner(
+      outlineOf(black),
+      { part: 0, ring: 0, index: 2 },
+      { white: outlineOf(white) },
+    );
+    const moved = grip.movedTo(place(80, 90));
+    const after = [moved.outline, moved.neighbours.white!].map(boundaryOf);
+    expect(Object.values(compareCover([black, white], after))).toEqual([0, 0, 0].map(within));
+  });
+
   test.each([
     ['inside, past a junction', '109,20 80,20 80,80 109,80', [0.88, 0.44, 0.68]],
     ['outside', '91,20 120,20 120,80 91,80', [1.12, 0.36, 0.52]],

@@ -109,6 +109,9 @@ export function useToolEnding(form: string | { discard(): Promise<void> }, isSav
   const latest = useLatest(form);
   useEffect(() => {
     const open = latest.current;
-    if (isSaved && typeof open !== 'string') open.discard().then(stopShapeTool, stopShapeTool);
+    if (!isSaved || typeof open === 'string') return;
+    // If this fails, the draft is found to be saved again when it is next opened.
+    open.discard().catch(() => {});
+    stopShapeTool();
   }, [isSaved, latest]);
 }

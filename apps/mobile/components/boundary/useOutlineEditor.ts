@@ -153,8 +153,13 @@ export function useOutlineEditor(
         ? edgeMiddle(ring, handle.index - 1)
         : ring[handle.index];
     const held = handle.adds ? addCorner(outline, handle, point ?? [0, 0]) : outline;
-    const shares = point && initial && !isSameRing(handle, growing);
-    return gripCorner(held, cornerOf(handle), shares ? surroundings.at(point, neighbours) : {});
+    if (point && initial && !isSameRing(handle, growing)) {
+      return gripCorner(held, cornerOf(handle), surroundings.at(point, neighbours));
+    }
+    return {
+      sharedWith: [],
+      movedTo: (to) => ({ outline: moveCorner(held, handle, to), neighbours: {} }),
+    };
   }
 
   function movedBy(handle: Handle, { sharedWith, movedTo } = gripped.current ?? grip(handle)) {

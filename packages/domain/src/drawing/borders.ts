@@ -12,9 +12,11 @@ import {
   addCorner,
   boundaryOf,
   closed,
+  isSameRing,
   moveCorner,
   outlineOf,
   ringAt,
+  ringsOf,
   withRing,
   type Corner,
   type Outline,
@@ -28,12 +30,11 @@ import { knot, linesOf, SHARED_M, weld } from './weld';
 export type Outlines = Record<string, Outline>;
 
 interface Grip {
-  id: string;
   outline: Outline;
   corner: Corner;
 }
 
-const beside = ({ outline, corner }: Omit<Grip, 'id'>, step: number) => {
+const beside = ({ outline, corner }: Grip, step: number) => {
   const ring = ringAt(outline, corner);
   return ring[(corner.index + step + ring.length) % ring.length] as LonLat;
 };
@@ -41,14 +42,14 @@ const beside = ({ outline, corner }: Omit<Grip, 'id'>, step: number) => {
 const gapM = (point: LonLat, ...stretch: LonLat[]) =>
   nearestOn([[stretch]], point, 'edges')?.distanceM ?? Infinity;
 
-/** The neighbour's corner at that place, which is made if only its edge passes there. */
-function gripAt(id: string, outline: Outline, point: LonLat): Grip | undefined {
+/** The outline's corner at that place, which is made if only its edge passes there. */
+function gripAt(outline: Outline, point: LonLat): Grip | undefined {
   const onEdge = nearestOn(outline, point, 'edges');
   if (!onEdge || onEdge.distanceM > SHARED_M) return undefined;
   const { corner, distanceM } = nearestOn(outline, point, 'corners') ?? onEdge;
   return distanceM <= SHARED_M
-    ? { id, outline, corner: { ...corner, index: corner.index - 1 } }
-    : { id, outline: addCorner(outline, onEdge.corner, point), corner: onEdge.corner };
+    ? { outline, corner: { ...corner, index: corner.index - 1 } }
+    : { outline: addCorner(outline, onEdge.corner, point), corner: onEdge.corner };
 }
 
 /** A shared edge must swing about one point in both stands: the nearest corner that either has. */
@@ -66,7 +67,7 @@ function withPivots(grip: Grip, ends: LonLat[], point: LonLat): Grip {
     outline = addCorner(outline, { ...corner, index: corner.index + Math.max(0, step) }, pivot);
     if (step < 0) corner = { ...corner, index: corner.index + 1 };
   }
-  return { id: grip.id, outline, corner };
+  return { outline, corner };
 }
 
 export interface SharedCorner {
@@ -75,24 +76,37 @@ export interface SharedCorner {
   movedTo(point: LonLat): { outline: Outline; neighbours: Outlines };
 }
 
-/** Takes hold of a corner, in its stand and in each neighbour that passes within half a metre. */
+const OWN = '';
+
+/** Takes hold of a corner, and of every other ring that passes within half a metre of it. */
 export function gripCorner(outline: Outline, corner: Corner, neighbours: Outlines): SharedCorner {
   const point = beside({ outline, corner }, 0);
-  const others = Object.entries(neighbours).flatMap(([id, held]) => gripAt(id, held, point) ?? []);
-  const grips = [{ id: '', outline, corner }, ...others];
-  const [own, ...shared] = grips.map((grip) => {
+  const all: Outlines = { [OWN]: outline, ...neighbours };
+  const grips = Object.entries(all).flatMap(([id, held]) =>
+    ringsOf(held).flatMap(({ points, ...place }) => {
+      const grip =
+        id === OWN && isSameRing(place, corner)
+          ? { outline: [[points]], corner: { part: 0, ring: 0, index: corner.index } }
+          : gripAt([[points]], point);
+      return grip ? { ...grip, id, place } : [];
+    }),
+  );
+  const pivoted = grips.map((grip) => {
     const rest = grips.filter((other) => other !== grip);
     const ends = rest.flatMap((other) => [beside(other, 1), beside(other, -1)]);
-    return withPivots(grip, ends, point);
-  }) as [Grip, ...Grip[]];
+    return { ...grip, ...withPivots(grip, ends, point) };
+  });
   return {
-    sharedWith: shared.map(({ id }) => id),
-    movedTo: (to) => ({
-      outline: moveCorner(own.outline, own.corner, to),
-      neighbours: Object.fromEntries(
-        shared.map((grip) => [grip.id, moveCorner(grip.outline, grip.corner, to)]),
-      ),
-    }),
+    sharedWith: [...new Set(grips.map(({ id }) => id))].filter((id) => id !== OWN),
+    movedTo(to) {
+      const moved: Outlines = {};
+      for (const { id, place, ...grip } of pivoted) {
+        const ring = moveCorner(grip.outline, grip.corner, to).flat(2);
+        moved[id] = withRing(moved[id] ?? all[id] ?? [], place, ring);
+      }
+      const { [OWN]: own = outline, ...others } = moved;
+      return { outline: own, neighbours: others };
+    },
   };
 }
 
@@ -119,7 +133,7 @@ export function replaceStretch(outline: Outline, { coordinates }: LineString): O
     const meets = line.findIndex((spot) => onBorder.has(keyOf(spot)));
     const stubM = meets < 0 ? Infinity : lengthM(points.slice(0, meets + 1));
     const isNear = nearest && nearest.distanceM <= Math.min(END_REACH_M, stubM / 2);
-    const grip = isNear && meets !== 0 && gripAt('', [[ring]], nearest.point);
+    const grip = isNear && meets !== 0 && gripAt([[ring]], nearest.point);
     if (!grip && meets < 0) throw new ReshapeError(OFF_BORDER);
     if (!grip) return line.slice(meets);
     ring = ringAt(grip.outline, grip.corner);

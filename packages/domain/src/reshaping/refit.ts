@@ -1,5 +1,4 @@
 import { booleanPointInPolygon } from '@turf/boolean-point-in-polygon';
-import { dequal } from 'dequal';
 import { groundBeyond, mergeBoundaries, ReshapeError, takeGround } from '../drawing/reshape';
 import { boundaryFigures } from '../geo/boundaryFigures';
 import { areaHa } from '../geo/geodesy';
@@ -8,6 +7,7 @@ import { repairArea } from '../geo/repair';
 import { t } from '../language';
 import type { RecordRef, Values } from '../records/kinds';
 import { merge, mergeQuestions } from './merge';
+import { outlineDigest } from './overlaps';
 import { Rework, type PlanReader, type ReworkEdit } from './rework';
 import { split } from './split';
 import { applyTool, type Recipe } from './tools';
@@ -89,15 +89,21 @@ function impose(
 }
 
 /** The stands that they have made out of this ground, which I never saw. */
-function theirPieces(work: Rework, ground: Boundary | undefined, { seenIds = [] }: Recipe) {
+function theirPieces(work: Rework, ground: Boundary | undefined, { seen = {} }: Recipe) {
   if (!ground) return [];
   return work.idsNear(ground).filter((id) => {
-    if (seenIds.includes(id)) return false;
+    if (seen[id]) return false;
     const { geometry } = work.stand(id);
     const beyond = groundBeyond(geometry, [ground]);
     return !beyond || areaHa(beyond) < areaHa(geometry) / 2;
   });
 }
+
+const isRedrawnSince = (plan: PlanReader, { seen = {} }: Recipe) =>
+  Object.entries(seen).some(([id, digest]) => {
+    const stand = plan.get('stand', id);
+    return !stand || outlineDigest(stand) !== digest;
+  });
 
 /**
  * My action's edits, made afresh on their plan: on their figures, and in place of any split of
@@ -133,25 +139,20 @@ export function redoReshaping(
     });
     if (isNew) throw new ReshapeError(t('The stands now differ in goal class, land class or lot.'));
     merge(work, { ...recipe, standIds }, idFor);
-  } else if (
-    recipe.tool === 'border' &&
-    [...before].some(([id, boundary]) => !dequal(boundary, work.boundaryBefore(id)))
-  ) {
+  } else if (recipe.tool === 'border' && isRedrawnSince(plan, recipe)) {
     const edits = changes.flatMap(({ ref, action, values }) =>
       ref.entity === 'stand' ? { op: action, ref, fields: { geometry: values.geometry } } : [],
     );
     const imposed = impose(plan, edits as ReworkEdit[], [...before.values()]);
-    // What I gave up to nobody may border a stand of theirs.
+    // What I gave up to nobody may border a stand of theirs, or ground that they added to mine.
     const covered = imposed.reshaped().map(({ geometry }) => geometry);
     for (const id of before.keys()) {
       const held = imposed.boundaryBefore(id);
       const left = held && groundBeyond(held, covered);
-      if (left)
-        handOver(
-          imposed,
-          left,
-          imposed.idsNear(left).filter((near) => !before.has(near)),
-        );
+      if (!left) continue;
+      const theirs = imposed.idsNear(left).filter((near) => !before.has(near));
+      const wasEnlarged = imposed.find('stand', id) && groundBeyond(held, [...before.values()]);
+      handOver(imposed, left, wasEnlarged ? [...theirs, id] : theirs);
     }
     return imposed.edits();
   } else applyTool(work, recipe, idFor);

@@ -6,6 +6,7 @@ import { boundaryFault } from '../geo/validity';
 import { t } from '../language';
 import type { StandFields } from '../records/stand';
 import { merge, mergeQuestions, type Merge } from './merge';
+import { outlineDigest } from './overlaps';
 import { Rework, type Held, type PlanReader, type ReworkEdit, type Taking } from './rework';
 import { split, type IdFor, type Split } from './split';
 
@@ -22,8 +23,8 @@ export type Reshaping =
 export type Recipe = Reshaping & {
   /** The ids of what it made. */
   ids?: Record<string, string>;
-  /** The stands that were near. */
-  seenIds?: string[];
+  /** The stands that were near, each with a digest of its outline. */
+  seen?: Record<string, string>;
   seenChoices?: ReturnType<typeof mergeQuestions>['choices'];
   /** What else the action does to the reshaped stands, such as felling one piece. */
   also?: ReworkEdit[];
@@ -105,7 +106,10 @@ export function reshape(plan: PlanReader, asked: Recipe, newId: () => string): R
     name: work.nameOf(stand.id),
     ...boundaryFigures(stand.geometry),
   }));
-  recipe.seenIds = [...new Set(stands.flatMap(({ geometry }) => work.idsNear(geometry)))];
+  const near = stands
+    .flatMap(({ geometry }) => work.idsNear(geometry))
+    .flatMap((id) => plan.get('stand', id) ?? []);
+  recipe.seen = Object.fromEntries(near.map((stand) => [stand.id, outlineDigest(stand)]));
   const edits = work.edits();
   const others = edits.filter(({ ref }) => ref.entity === 'stand' && ref.id !== standId);
   const details = {

@@ -1,4 +1,4 @@
-import { boxesMeet, boxOf, type Boundary, type Box } from '@tallmo/domain/geo/geometry';
+import { boxesMeet, type Boundary, type Box } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
 import { groupBy } from '@tallmo/domain/lists';
 import { keyOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
@@ -101,7 +101,7 @@ export interface Case {
   /** Their plan, with only my earlier actions laid over it. */
   readPlan(): Promise<PlanReader>;
   newId(): string;
-  /** An earlier card in conflict over this ground. Until that is settled, it hides their outlines. */
+  /** An earlier conflict that may hold up a reshaping, which hides their outlines until it goes. */
   earlierSeq: number | undefined;
 }
 
@@ -149,14 +149,13 @@ export async function readCases(store: Store, sql: Reader, list: ActionList, seq
       return { ref, version, steps: stepsInDispute(list, ref, head), orphans, theirs };
     });
     const steps = stakes.flatMap(({ steps, orphans }) => [...steps, ...orphans]);
-    const deleted = stakes.flatMap(({ theirs }) =>
-      theirs?.deleted && theirs.geometry ? [boxOf(theirs.geometry as Boundary)] : [],
+    const needsOutlines =
+      head.changes.some(movesGround) ||
+      stakes.some(({ ref, theirs }) => ref.entity === 'stand' && theirs?.deleted);
+    const earlier = (needsOutlines ? list.ofPlan(head.planId) : []).filter(
+      (other) => other.place < head.place && isUnsettled(other),
     );
-    const ground = [...boxesMovedBy(head), ...deleted];
-    const hidesIt = (other: Action) =>
-      other.state === 'conflict' &&
-      other.place < head.place &&
-      boxesMovedBy(other).some((box) => ground.some((own) => boxesMeet(own, box)));
+    const lastReshaping = earlier.filter(reshapes).at(-1)?.place ?? -Infinity;
     let plan: Promise<PlanReader> | undefined;
     return {
       actions,
@@ -164,7 +163,8 @@ export async function readCases(store: Store, sql: Reader, list: ActionList, seq
       stakes,
       changeId: steps.map(({ change }) => change.id).join(),
       newId: () => store.queue.newId(),
-      earlierSeq: ground.length > 0 ? list.ofPlan(head.planId).find(hidesIt)?.seq : undefined,
+      earlierSeq: earlier.find(({ state, place }) => state === 'conflict' && place <= lastReshaping)
+        ?.seq,
       readPlan: () =>
         (plan ??= PlanView.once(outlookOf(store, sql, list, head.place), head.planId)),
     };

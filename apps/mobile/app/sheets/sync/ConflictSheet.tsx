@@ -75,7 +75,7 @@ export function ConflictSheet({ route, navigation }: ScreenProps<'Conflict'>) {
         <EmptyState
           icon={faDrawPolygon}
           title={t('An earlier conflict comes first')}
-          message={t('It is about the same ground, and this choice depends on it.')}
+          message={t('It decides where the borders go, and this choice depends on that.')}
         >
           <Button
             label={t('Open it')}
