@@ -33,7 +33,8 @@ const KML_STYLING = /^(style|stroke|fill|icon|label-|visibility$)/;
 async function convertKml(path: string) {
   const [{ kml }, { DOMParser }] = [
     await import('@tmcw/togeojson'),
-    await import('@xmldom/xmldom'),
+    // In the bundle, a CommonJS package has only its default export.
+    (await import('@xmldom/xmldom')).default,
   ];
   const xml = textFrom(await readFile(path));
   let isSound = /kml>\s*$/.test(xml.slice(-1_000));
