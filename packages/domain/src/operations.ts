@@ -66,7 +66,9 @@ export function standAfter(
 ): Partial<StandFields> {
   if (type === 'finalFelling') return withSeasons(bareLand(stand), season);
   if (type !== 'thinning' || !removalPercent) return {};
-  return withSeasons(thinned(stand, removalPercent, season), season);
+  // A volume that was measured later holds the growth up to then already.
+  const asOf = Math.max(season, stand.volumeSeason ?? season);
+  return withSeasons(thinned(stand, removalPercent, asOf), asOf);
 }
 
 const isBare = ({ volumeM3Ha, species }: Stand) => volumeM3Ha === 0 && !species;

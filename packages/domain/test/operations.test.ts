@@ -25,6 +25,7 @@ test('a thinning takes its share of the volume as it was then, and dates what is
     basalAreaM2Ha: 17.5,
   });
   expect([2016, 2017].map((season) => showsWork(stand, season))).toEqual([true, false]);
+  expect(standAfter(stand, thinning, 2014)).toMatchObject({ volumeM3Ha: 140, volumeSeason: 2017 });
 });
 
 test('nothing is made up where the removal or the volume is unknown', () => {

@@ -194,6 +194,20 @@ describe('a merge', () => {
     );
   });
 
+  test('keeps the volume to harvest, and tells other operations apart by their comments', () => {
+    const other = (comment: string) => ({ ...proposed('other'), comment });
+    const plan = row(
+      { volumeM3Ha: 200, operations: [proposed('finalFelling'), other('Ditch')] },
+      { operations: [{ ...proposed('finalFelling'), volumeM3: 370 }, other('Fence')] },
+    );
+    plan.reshape(merging('12', '13'));
+    expect(plan.list('operation')).toMatchObject([
+      { volumeM3: expect.closeTo(770, -1) },
+      { comment: 'Ditch' },
+      { comment: 'Fence' },
+    ]);
+  });
+
   test('loses no description that is too long to join', () => {
     const plan = row({ comment: 'a'.repeat(1_500) }, { comment: 'b'.repeat(1_500) });
     plan.reshape(merging('12', '13'));

@@ -4,6 +4,7 @@ import { repairArea } from '../geo/repair';
 import { DATED_FIGURES, projected, SEASON_FIELDS, seasonOf } from '../growth';
 import { LIMITS } from '../limits';
 import { groupBy, recordOf, sumOf } from '../lists';
+import { operationVolume } from '../operations';
 import { PLAIN_FIELDS, standKind, type StandFields } from '../records/stand';
 import { mixFromAmounts, mixOf } from '../species';
 import { hasNoTrees } from '../standClasses';
@@ -83,9 +84,15 @@ function mergedFigures(measured: Part[]): Partial<StandFields> {
   return { ...figures, species: mergedMix(parts), siteIndex: mergedSiteIndex(parts) };
 }
 
-/** Equal operations have one key. */
-const keyOf = ({ type, status, plannedYear, doneDate, removalPercent }: Operation) =>
-  [type, status, status === 'done' ? doneDate : plannedYear, removalPercent].join();
+/** Equal operations have one key. Only its comment says what an "other" one is. */
+const keyOf = ({ type, status, plannedYear, doneDate, removalPercent, comment }: Operation) =>
+  [
+    type,
+    status,
+    status === 'done' ? doneDate : plannedYear,
+    removalPercent,
+    type === 'other' ? comment : '',
+  ].join();
 
 const equalOperations = (work: Rework, standIds: string[]) =>
   groupBy(
@@ -93,14 +100,22 @@ const equalOperations = (work: Rework, standIds: string[]) =>
     keyOf,
   ) as Map<string, [Operation, ...Operation[]]>;
 
+/** If one proposal states its volume, the others' are worked out, so that the total stays. */
+function joinedHarvest({ plan }: Rework, equals: Operation[]): number | null {
+  if (equals.every(({ volumeM3 }) => volumeM3 === null)) return null;
+  const total = sumOf(equals, (operation) => {
+    const stand = plan.get('stand', operation.standId);
+    return operation.volumeM3 ?? (stand && operationVolume(operation, stand));
+  });
+  return Number(total.toFixed(2));
+}
+
 function joinOperations(work: Rework, { standIds, dropped = [] }: Merge) {
   for (const [key, equals] of equalOperations(work, standIds)) {
     const comment = joinedText(equals);
     if (dropped.includes(key)) equals.forEach(({ id }) => work.remove('operation', id));
     else if (equals.length > 1 && comment.length <= LIMITS.textLength) {
-      const harvests = equals.flatMap(({ volumeM3 }) => volumeM3 ?? []);
-      const volumeM3 = harvests.length > 0 ? Number(sumOf(harvests, Number).toFixed(2)) : null;
-      work.update('operation', equals[0].id, { comment, volumeM3 });
+      work.update('operation', equals[0].id, { comment, volumeM3: joinedHarvest(work, equals) });
       equals.slice(1).forEach(({ id }) => work.remove('operation', id));
     }
   }

@@ -21,6 +21,7 @@ import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { StandFigures, StandSpecies } from '@/components/stand/StandFacts';
 import { toastUndoable } from '@/components/sync/undo';
+import { dotted } from '@/helpers/format';
 import { stopShapeTool } from '@/stores/boundary/editing';
 import { usePlanView, useRecords } from '@/stores/plan';
 import { replica } from '@/stores/replica';
@@ -113,7 +114,10 @@ export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
             <SwitchRow
               key={key}
               label={proposalWords(proposal)}
-              detail={t('Proposed for {{stands}}', { stands: listOf(on) })}
+              detail={dotted(
+                t('Proposed for {{stands}}', { stands: listOf(on) }),
+                proposal.comment,
+              )}
               value={!dropped.includes(key)}
               onChange={(keeps) =>
                 setDropped(keeps ? dropped.filter((other) => other !== key) : [...dropped, key])
