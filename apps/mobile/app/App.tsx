@@ -1,4 +1,5 @@
 import { useValue } from '@legendapp/state/react';
+import { t } from '@tallmo/domain/language';
 import { useFonts } from 'expo-font';
 import { hide as hideSplash } from 'expo-splash-screen';
 import { useEffect, useState } from 'react';
@@ -42,8 +43,8 @@ function Screens() {
 
 const crashed = (retry: () => void) => (
   <ErrorState
-    title="Something went wrong"
-    message="Your saved work is still on this device. Try again to return to your plans."
+    title={t('Something went wrong')}
+    message={t('Your saved work is still on this device. Try again to return to your plans.')}
     // Reopening the screen that failed could fail again, for ever.
     onRetry={() => void forgetPlace().then(retry, retry)}
   />

@@ -1,4 +1,5 @@
 import { t } from '@tallmo/domain/language';
+import { refusalWords } from '@tallmo/domain/refusals';
 import type { ErrorReply } from '@tallmo/domain/sync/wire';
 import axios, { AxiosError, isAxiosError, type AxiosAdapter, type AxiosProgressEvent } from 'axios';
 import { fetch } from 'expo/fetch';
@@ -73,6 +74,9 @@ http.interceptors.response.use(null, async (error: unknown) => {
 const NO_CONNECTION = t('No connection to the server. Try again when you have coverage.');
 const UNREACHABLE = t("The server can't be reached. Try again later.");
 
+const wordsOf = (reply: Partial<ErrorReply> | null) =>
+  reply?.error?.message ? refusalWords(reply.error) : UNREACHABLE;
+
 /** For a file too large to hold in a phone's memory, as `http` would. */
 export async function postForFile(path: string, json: object, signal: AbortSignal) {
   const headers = {
@@ -85,7 +89,7 @@ export async function postForFile(path: string, json: object, signal: AbortSigna
   });
   if (reply.ok && reply.body) return reply.body;
   const refusal = (await reply.json().catch(() => null)) as Partial<ErrorReply> | null;
-  throw new Error(refusal?.error?.message ?? UNREACHABLE);
+  throw new Error(wordsOf(refusal));
 }
 
 /** What to tell the user about a failure. */
@@ -94,5 +98,5 @@ export function errorMessage(error: unknown): string {
     return error instanceof Error ? error.message : t('Something went wrong. Try again.');
   }
   if (!error.response) return NO_CONNECTION;
-  return error.response.data?.error?.message ?? UNREACHABLE;
+  return wordsOf(error.response.data);
 }

@@ -1,4 +1,5 @@
 import { useValue } from '@legendapp/state/react';
+import { t } from '@tallmo/domain/language';
 import { standIdOf } from '@tallmo/domain/wording/changes';
 import type { SyncStatus, WaitingChange } from '@tallmo/replica';
 import { useMemo } from 'react';
@@ -80,7 +81,8 @@ export function useNameOf(): (userId: string | null) => string {
   const people = useValue(people$.get);
   const ownId = useValue(() => replica$.get()?.userId);
   return useMemo(
-    () => (userId) => (userId === ownId ? 'You' : (people.get(userId ?? '') ?? 'A former member')),
+    () => (userId) =>
+      userId === ownId ? t('You') : (people.get(userId ?? '') ?? t('A former member')),
     [people, ownId],
   );
 }

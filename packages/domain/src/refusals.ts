@@ -1,6 +1,6 @@
-import { t } from './language';
-import { kindOf, type Entity } from './records/kinds';
-import { grouped } from './values';
+import { grouped, inLanguage, plural, t } from './language';
+import type { Entity } from './records/kinds';
+import { deletedWords, suchRecords, theRecord } from './wording/kinds';
 
 const answeredWith =
   <Status extends number>(status: Status, code: string) =>
@@ -30,127 +30,145 @@ export type DeletedStand = {
   lat: number;
 };
 
-const nameOf = (entity: Entity) => kindOf(entity).label.toLowerCase();
-const deleted = ({ entity }: OfKind) => `The ${nameOf(entity)} has been deleted.`;
+const deleted = ({ entity }: OfKind) => deletedWords(theRecord(entity));
 
-function tryAgain({ waitMinutes }: RateLimit): string {
-  if (waitMinutes === 1) return 'Try again in 1 minute.';
-  return waitMinutes < 120
-    ? `Try again in ${waitMinutes} minutes.`
-    : `Try again in ${Math.ceil(waitMinutes / 60)} hours.`;
-}
+const tryAgain = ({ waitMinutes }: RateLimit) =>
+  waitMinutes < 120
+    ? plural(waitMinutes, 'Try again in {{count}} minute.', 'Try again in {{count}} minutes.')
+    : t('Try again in {{hours}} hours.', { hours: Math.ceil(waitMinutes / 60) });
+
+const rateLimited = (rule: (most: number) => string) =>
+  tooMany((limit: RateLimit) => `${rule(limit.most)} ${tryAgain(limit)}`);
 
 /** Every reason for which the server says no. A reason and its values never change their names. */
 export const REFUSALS = {
   // Any request
-  signed_out: answeredWith(401, 'unauthorized')(() => 'Sign in to continue.'),
+  signed_out: answeredWith(401, 'unauthorized')(() => t('Sign in to continue.')),
   account_deleted: answeredWith(401, 'unauthorized')(() => t('This account has been deleted.')),
-  malformed_request: badRequest(() => 'The request is malformed.'),
-  malformed_address: badRequest(() => 'The address is malformed.'),
-  malformed_json: badRequest(() => 'The body is not valid JSON.'),
-  invalid_request: badRequest(({ fault }: Fault) => fault),
-  no_such_address: notFound(() => 'There is nothing at this address.'),
-  web_app_missing: notFound(
-    () => 'The web app is not built. Run "npm run build:web", then restart the server.',
+  malformed_request: badRequest(() => t('The request is malformed.')),
+  malformed_address: badRequest(() => t('The address is malformed.')),
+  malformed_json: badRequest(() => t('The body is not valid JSON.')),
+  invalid_request: badRequest(({ fault }: Fault) => t(fault)),
+  no_such_address: notFound(() => t('There is nothing at this address.')),
+  web_app_missing: notFound(() =>
+    t('The web app is not built. Run "npm run build:web", then restart the server.'),
   ),
-  request_too_large: tooLarge(({ kb }: { kb: number }) => `A request can be at most ${kb} kB.`),
-  request_too_nested: tooLarge(
-    ({ most }: Limit) => `A request can hold at most ${grouped(most)} lists and objects.`,
+  request_too_large: tooLarge(({ kb }: { kb: number }) =>
+    t('A request can be at most {{kb}} kB.', { kb }),
+  ),
+  request_too_nested: tooLarge(({ most }: Limit) =>
+    t('A request can hold at most {{most}} lists and objects.', { most: grouped(most) }),
   ),
   headers_too_large: answeredWith(
     431,
     'too_large',
-  )(() => 'The address and headers can be at most 16 kB.'),
-  internal: answeredWith(500, 'internal')(() => 'Something went wrong on the server. Try again.'),
-  database_away: unavailable(() => "The server can't reach its database. Try again in a moment."),
+  )(() => t('The address and headers can be at most 16 kB.')),
+  internal: answeredWith(
+    500,
+    'internal',
+  )(() => t('Something went wrong on the server. Try again.')),
+  database_away: unavailable(() =>
+    t("The server can't reach its database. Try again in a moment."),
+  ),
 
   // Signing in
-  sign_in_expired: badRequest(() => 'That sign-in has expired. Sign in again.'),
-  code_not_sent: unavailable(
-    () => "The code couldn't be sent. Check the address, or try again in a moment.",
+  sign_in_expired: badRequest(() => t('That sign-in has expired. Sign in again.')),
+  code_not_sent: unavailable(() =>
+    t("The code couldn't be sent. Check the address, or try again in a moment."),
   ),
-  codes_for_network: tooMany(
-    (limit: RateLimit) => `One network can ask for ${limit.most} codes an hour. ${tryAgain(limit)}`,
+  codes_for_network: rateLimited((most) =>
+    t('One network can ask for {{most}} codes an hour.', { most }),
   ),
-  codes_for_address: tooMany(
-    (limit: RateLimit) =>
-      `One address can get ${limit.most} codes in 30 minutes. ${tryAgain(limit)}`,
+  codes_for_address: rateLimited((most) =>
+    t('One address can get {{most}} codes in 30 minutes.', { most }),
   ),
-  wrong_codes: tooMany(
-    (limit: RateLimit) =>
-      `This address has had ${limit.most} wrong codes in a day. ${tryAgain(limit)}`,
+  wrong_codes: rateLimited((most) =>
+    t('This address has had {{most}} wrong codes in a day.', { most }),
   ),
 
   // Roles
-  not_a_member: forbidden(() => "You don't have access to this plan."),
-  role_forbids: forbidden(() => "Your role doesn't allow this change."),
-  owner_edits_plan: forbidden(() => 'Only the owner can change the plan.'),
-  owner_shares_plan: forbidden(() => 'Only the owner can share the plan.'),
-  viewer_edits: forbidden(({ entity }: OfKind) => `Viewers can't edit ${kindOf(entity).plural}.`),
-  viewer_moves_note: forbidden(() => "Viewers can't move notes into the plan."),
-  viewer_imports: forbidden(() => "Viewers can't import stands."),
-  not_the_author: forbidden(
-    ({ entity }: OfKind) => `Only its author can change a ${nameOf(entity)}.`,
+  not_a_member: forbidden(() => t("You don't have access to this plan.")),
+  role_forbids: forbidden(() => t("Your role doesn't allow this change.")),
+  owner_edits_plan: forbidden(() => t('Only the owner can change the plan.')),
+  owner_shares_plan: forbidden(() => t('Only the owner can share the plan.')),
+  viewer_edits: forbidden(({ entity }: OfKind) =>
+    t("Viewers can't edit {{records}}.", { records: suchRecords(entity) }),
+  ),
+  viewer_moves_note: forbidden(() => t("Viewers can't move notes into the plan.")),
+  viewer_imports: forbidden(() => t("Viewers can't import stands.")),
+  not_the_author: forbidden(({ entity }: OfKind) =>
+    entity === 'note'
+      ? t('Only its author can change a note.')
+      : t('Only its author can change a comment.'),
   ),
 
   // Sync
   epoch_changed: answeredWith(
     410,
     'epoch_changed',
-  )(() => 'The server was restored from a backup. Sync from the start.'),
+  )(() => t('The server was restored from a backup. Sync from the start.')),
   bad_cursor: answeredWith(
     400,
     'bad_cursor',
-  )(() => "The cursor can't be read. Pull from the start."),
-  push_not_a_list: badRequest(() => 'The body must be a JSON list of changes.'),
-  push_too_large: tooLarge(({ mb }: { mb: number }) => `A push can be at most ${mb} MB.`),
-  push_too_long: tooLarge(({ most }: Limit) => `A push can hold at most ${grouped(most)} changes.`),
-  conflicts_too_large: tooLarge(
-    ({ mb }: { mb: number }) => `Its conflicts come to over ${mb} MB. Send fewer changes.`,
+  )(() => t("The cursor can't be read. Pull from the start.")),
+  push_not_a_list: badRequest(() => t('The body must be a JSON list of changes.')),
+  push_too_large: tooLarge(({ mb }: { mb: number }) =>
+    t('A push can be at most {{mb}} MB.', { mb }),
   ),
-  records_too_large: tooLarge(
-    ({ mb }: { mb: number }) =>
-      `The records that it changes come to over ${mb} MB. Send fewer changes.`,
+  push_too_long: tooLarge(({ most }: Limit) =>
+    t('A push can hold at most {{most}} changes.', { most: grouped(most) }),
   ),
-  plan_busy: answeredWith(409, 'conflict')(() => 'The server is busy with this plan. Try again.'),
-  no_such_record: notFound(() => 'There is no such record.'),
-  plan_deleted: gone(() => 'The plan has been deleted.'),
-  plan_erased: gone(
-    ({ days }: { days: number }) => `The plan was deleted over ${days} days ago, and is erased.`,
+  conflicts_too_large: tooLarge(({ mb }: { mb: number }) =>
+    t('Its conflicts come to over {{mb}} MB. Send fewer changes.', { mb }),
+  ),
+  records_too_large: tooLarge(({ mb }: { mb: number }) =>
+    t('The records that it changes come to over {{mb}} MB. Send fewer changes.', { mb }),
+  ),
+  plan_busy: answeredWith(
+    409,
+    'conflict',
+  )(() => t('The server is busy with this plan. Try again.')),
+  no_such_record: notFound(() => t('There is no such record.')),
+  plan_deleted: gone(() => t('The plan has been deleted.')),
+  plan_erased: gone(({ days }: { days: number }) =>
+    t('The plan was deleted over {{days}} days ago, and is erased.', { days }),
   ),
   record_deleted: gone(deleted),
-  stand_deleted: gone((_stand: DeletedStand) => 'The stand has been deleted.'),
+  stand_deleted: gone((_stand: DeletedStand) => t('The stand has been deleted.')),
   /** The server has never had it, or has lost it in a restore from backup. */
   record_missing: gone(deleted),
-  stand_missing: gone((_stand: { standId: string }) => 'The stand has been deleted.'),
+  stand_missing: gone((_stand: { standId: string }) => t('The stand has been deleted.')),
   /** A change that was rejected before reasons were kept. Its own code stands. */
-  unnamed: unprocessable(({ fault }: Fault) => fault),
-  malformed_change: unprocessable(({ fault }: Fault) => fault),
-  scattered_action: unprocessable(() => "An action's changes must follow each other, in one plan."),
-  invalid_field: unprocessable(({ fault }: OfKind & Fault & { field: string }) => fault),
-  too_many_stands: unprocessable(
-    ({ most }: Limit) => `A plan can have at most ${grouped(most)} stands.`,
+  unnamed: unprocessable(({ fault }: Fault) => t(fault)),
+  malformed_change: unprocessable(({ fault }: Fault) => t(fault)),
+  scattered_action: unprocessable(() =>
+    t("An action's changes must follow each other, in one plan."),
   ),
-  too_many_photos: unprocessable(
-    ({ most }: Limit) =>
-      `With those added from another device, the note would have more than ${most} photos.`,
+  invalid_field: unprocessable(({ fault }: OfKind & Fault & { field: string }) => t(fault)),
+  too_many_stands: unprocessable(({ most }: Limit) =>
+    t('A plan can have at most {{most}} stands.', { most: grouped(most) }),
+  ),
+  too_many_photos: unprocessable(({ most }: Limit) =>
+    t('With those added from another device, the note would have more than {{most}} photos.', {
+      most,
+    }),
   ),
 
   // Sharing
-  already_owner: unprocessable(() => 'You already own this plan.'),
-  owner_stays: unprocessable(() => "The plan's owner can't be removed."),
-  not_shared_with: notFound(() => "The plan isn't shared with that address."),
-  invitations_by_sender: tooMany(
-    (limit: RateLimit) =>
-      `You can send at most ${limit.most} invitations an hour. ${tryAgain(limit)}`,
+  already_owner: unprocessable(() => t('You already own this plan.')),
+  owner_stays: unprocessable(() => t("The plan's owner can't be removed.")),
+  not_shared_with: notFound(() => t("The plan isn't shared with that address.")),
+  invitations_by_sender: rateLimited((most) =>
+    t('You can send at most {{most}} invitations an hour.', { most }),
   ),
-  invitations_to_address: tooMany(
-    (limit: RateLimit) =>
-      `You can send one address at most ${limit.most} invitations a day. ${tryAgain(limit)}`,
+  invitations_to_address: rateLimited((most) =>
+    t('You can send one address at most {{most}} invitations a day.', { most }),
   ),
-  not_in_organisation: forbidden(() => "You aren't in that organisation."),
-  admin_changes_members: forbidden(() => "Only the organisation's admin can change its members."),
-  admin_stays: unprocessable(() => "The organisation's admin can't be removed."),
+  not_in_organisation: forbidden(() => t("You aren't in that organisation.")),
+  admin_changes_members: forbidden(() =>
+    t("Only the organisation's admin can change its members."),
+  ),
+  admin_stays: unprocessable(() => t("The organisation's admin can't be removed.")),
   admin_changes_organisation: forbidden(() => t("Only the organisation's admin can change it.")),
   admin_takes_plan_out: forbidden(() =>
     t("The plan is the organisation's. Only its admin can take it out or delete it."),
@@ -162,7 +180,7 @@ export const REFUSALS = {
   plan_through_organisation: unprocessable(() =>
     t('You have this plan through its organisation. Leave the organisation to leave the plan.'),
   ),
-  address_not_in_organisation: notFound(() => "That address isn't in the organisation."),
+  address_not_in_organisation: notFound(() => t("That address isn't in the organisation.")),
 
   // An account's limits
   account_plans: tooLarge(({ most }: Limit) =>
@@ -182,60 +200,66 @@ export const REFUSALS = {
   account_loose_photos: tooLarge(({ mb }: { mb: number }) =>
     t('An account can keep at most {{mb}} MB of photos that are in no note.', { mb: grouped(mb) }),
   ),
-  account_pushes: tooMany(
-    (limit: RateLimit) =>
-      `${t('An account can send at most {{mb}} MB of changes a day.', { mb: grouped(limit.most) })} ${tryAgain(limit)}`,
+  account_pushes: rateLimited((most) =>
+    t('An account can send at most {{mb}} MB of changes a day.', { mb: grouped(most) }),
   ),
 
   // Photos
-  one_photo: badRequest(() => 'Send one photo, as a file in a multipart form.'),
-  photo_too_large: tooLarge(({ mb }: { mb: number }) => `A photo can be at most ${mb} MB.`),
-  photo_too_many_pixels: tooLarge(
-    ({ most }: Limit) => `A photo can have at most ${most} megapixels.`,
+  one_photo: badRequest(() => t('Send one photo, as a file in a multipart form.')),
+  photo_too_large: tooLarge(({ mb }: { mb: number }) =>
+    t('A photo can be at most {{mb}} MB.', { mb }),
   ),
-  photo_format: answeredWith(415, 'unsupported_type')(() => 'A photo must be a JPEG or a PNG.'),
-  photo_damaged: unprocessable(() => "The photo is damaged and can't be read."),
-  photo_key_taken: answeredWith(409, 'key_taken')(() => 'Another photo already has this key.'),
-  photo_removed: gone(() => 'The photo has been removed from its note.'),
-  no_such_photo: notFound(() => "That photo isn't here, or isn't in a plan that you can open."),
+  photo_too_many_pixels: tooLarge(({ most }: Limit) =>
+    t('A photo can have at most {{most}} megapixels.', { most }),
+  ),
+  photo_format: answeredWith(415, 'unsupported_type')(() => t('A photo must be a JPEG or a PNG.')),
+  photo_damaged: unprocessable(() => t("The photo is damaged and can't be read.")),
+  photo_key_taken: answeredWith(409, 'key_taken')(() => t('Another photo already has this key.')),
+  photo_removed: gone(() => t('The photo has been removed from its note.')),
+  no_such_photo: notFound(() => t("That photo isn't here, or isn't in a plan that you can open.")),
 
   // Maps and layers
-  no_such_basemap: notFound(() => 'This server has no such basemap.'),
-  basemap_online_only: forbidden(
-    ({ basemap }: { basemap: string }) =>
-      `The licence of the ${basemap} map allows no offline copy.`,
+  no_such_basemap: notFound(() => t('This server has no such basemap.')),
+  basemap_online_only: forbidden(({ basemap }: { basemap: string }) =>
+    t('The licence of the {{basemap}} map allows no offline copy.', { basemap }),
   ),
   basemap_failing: answeredWith(
     502,
     'tile_source',
-  )(({ basemap }: { basemap: string }) => `The source of the ${basemap} map is failing.`),
-  no_such_layer: notFound(() => 'There is no such layer.'),
+  )(({ basemap }: { basemap: string }) =>
+    t('The source of the {{basemap}} map is failing.', { basemap }),
+  ),
+  no_such_layer: notFound(() => t('There is no such layer.')),
   authority_slow: answeredWith(
     504,
     'authority_slow',
-  )(() => "The authority's map service did not answer in time."),
-  authority_failed: authorityFailed(() => "The authority's map service failed. Try again later."),
-  authority_too_large: authorityFailed(
-    ({ mb }: { mb: number }) =>
-      `The authority's answer for this area is over the limit of ${mb} MB.`,
+  )(() => t("The authority's map service did not answer in time.")),
+  authority_failed: authorityFailed(() =>
+    t("The authority's map service failed. Try again later."),
+  ),
+  authority_too_large: authorityFailed(({ mb }: { mb: number }) =>
+    t("The authority's answer for this area is over the limit of {{mb}} MB.", { mb }),
   ),
 
   // Import
-  import_refused: unprocessable(({ fault }: Fault) => fault),
-  import_too_large: tooLarge(({ mb }: { mb: number }) => `An import can be at most ${mb} MB.`),
-  import_too_heavy: tooLarge(
-    ({ limit }: { limit: string }) =>
-      `The files take more than ${limit} to read. Split the plan in parts.`,
+  import_refused: unprocessable(({ fault }: Fault) => t(fault)),
+  import_too_large: tooLarge(({ mb }: { mb: number }) =>
+    t('An import can be at most {{mb}} MB.', { mb }),
   ),
-  nothing_to_export: unprocessable(() => 'There are no stands to export.'),
-  imports_by_account: tooMany(
-    ({ most }: Limit) => `You can run ${most} imports or exports at once. Wait for one to end.`,
+  import_too_heavy: tooLarge(({ limit }: { limit: string }) =>
+    t('The files take more than {{limit}} to read. Split the plan in parts.', { limit }),
   ),
-  imports_on_server: tooMany(() => 'The server is busy with other files. Try again in a minute.'),
+  nothing_to_export: unprocessable(() => t('There are no stands to export.')),
+  imports_by_account: tooMany(({ most }: Limit) =>
+    t('You can run {{most}} imports or exports at once. Wait for one to end.', { most }),
+  ),
+  imports_on_server: tooMany(() =>
+    t('The server is busy with other files. Try again in a minute.'),
+  ),
   plan_not_empty: answeredWith(
     409,
     'plan_not_empty',
-  )(() => 'This plan already has stands. Import into a new plan.'),
+  )(() => t('This plan already has stands. Import into a new plan.')),
 };
 
 type Catalogue = typeof REFUSALS;
@@ -248,7 +272,15 @@ export type Refused<R extends Reason = Reason> = {
   [One in R]: { reason: One; values?: ValuesFor<One>[number]; message: string };
 }[R];
 
-export function refused<R extends Reason>(reason: R, ...[values]: ValuesFor<R>): Refused<R> {
-  const word = REFUSALS[reason].word as (values: unknown) => string;
-  return { reason, values, message: word(values) } as Refused<R>;
-}
+const sentenceOf = (reason: Reason, values: unknown) =>
+  (REFUSALS[reason].word as (values: unknown) => string)(values);
+
+export const refused = <R extends Reason>(reason: R, ...[values]: ValuesFor<R>) =>
+  ({ reason, values, message: inLanguage('en', () => sentenceOf(reason, values)) }) as Refused<R>;
+
+/** A refusal as a device holds it. One of its own, or one from an older server, has no reason. */
+export type HeldRefusal = Partial<Refused> & { message: string };
+
+/** In the user's language. A newer server may give a reason that only its message can tell. */
+export const refusalWords = ({ reason, values, message }: HeldRefusal): string =>
+  reason && Object.hasOwn(REFUSALS, reason) ? sentenceOf(reason, values) : t(message);

@@ -11,6 +11,7 @@ import {
   parseTypedNumber,
 } from '../src/figures';
 import { inLanguage, languageFor, t } from '../src/language';
+import { refusalWords, refused } from '../src/refusals';
 import swedish from '../src/swedish';
 
 /** Which arguments of each function are English texts. */
@@ -91,3 +92,12 @@ test('the language is the first that is spoken, and a value is never read as a t
     '$t(today) {{last}} $& och <b>',
   );
 });
+
+test('a refusal travels in English, and is worded where it is shown', () =>
+  inLanguage('sv', () => {
+    const refusal = refused('record_deleted', { entity: 'track' });
+    expect(refusal.message).toBe('The track has been deleted.');
+    expect(refusalWords(refusal)).toBe('Spåret har raderats.');
+    const unknown: any = { reason: 'from_a_newer_server', message: 'No $t(today) {{here}}.' };
+    expect(refusalWords(unknown)).toBe(unknown.message);
+  }));

@@ -1,4 +1,5 @@
 import { t } from '@tallmo/domain/language';
+import { refusalWords } from '@tallmo/domain/refusals';
 import type { ErrorReply } from '@tallmo/domain/sync/wire';
 import { ReplicaError } from './errors';
 import type { Clock, Transport } from './ports';
@@ -66,7 +67,7 @@ export class Requests {
     let message: string;
     try {
       if (status === 200) return schema.parse(JSON.parse(body));
-      message = (JSON.parse(body) as ErrorReply).error.message;
+      message = refusalWords((JSON.parse(body) as ErrorReply).error);
     } catch {
       message = t("The server's answer could not be read. Try again later.");
     }

@@ -1,4 +1,5 @@
 import { t } from '@tallmo/domain/language';
+import { refusalWords } from '@tallmo/domain/refusals';
 import type { UnsentPhoto } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { useAction } from '@/components/kit/useAction';
@@ -20,7 +21,7 @@ export function RefusedPhotoCard({ photo }: { photo: UnsentPhoto }) {
       words={t('A photo for a note')}
       detail={usePlanEntry(photo.planId)?.name ?? t('Its plan has left this device.')}
       tag={UPLOAD_TAGS.refused}
-      reason={photo.reason}
+      reason={refusalWords(photo.refusal ?? { message: photo.reason ?? '' })}
       onDiscard={discard}
     >
       <Button small label={t('Retry')} busy={retry.busy} onPress={retry.run} />

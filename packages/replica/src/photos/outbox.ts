@@ -1,4 +1,6 @@
+import { phrase } from '@tallmo/domain/language';
 import { PHOTO_KEY, type PhotoRef } from '@tallmo/domain/notes/photos';
+import type { Refused } from '@tallmo/domain/refusals';
 import type { ErrorReply } from '@tallmo/domain/sync/wire';
 import { Signal } from '../signal';
 import type { Database } from '../storage/database';
@@ -8,8 +10,10 @@ import { photoPath, type PhotoPorts } from './ports';
 export interface UnsentPhoto extends PhotoRef {
   /** `held` until the server has its note, so that records always go first. */
   state: 'held' | 'queued' | 'refused';
-  /** Why it was refused. */
+  /** Why it was refused, in English. */
   reason?: string;
+  /** The same as the server gave it, to be worded in any language. */
+  refusal?: Refused;
 }
 
 /** The photos that only this device has. */
@@ -38,8 +42,12 @@ export class Outbox {
     return this.shelf.get(key);
   }
 
-  put({ planId, key }: PhotoRef, state: UnsentPhoto['state'], reason?: string): Promise<void> {
-    return this.db.write((tx) => this.shelf.put(tx, [[key, { planId, key, state, reason }]]));
+  put(
+    { planId, key }: PhotoRef,
+    state: UnsentPhoto['state'],
+    why?: Pick<UnsentPhoto, 'reason' | 'refusal'>,
+  ): Promise<void> {
+    return this.db.write((tx) => this.shelf.put(tx, [[key, { planId, key, state, ...why }]]));
   }
 
   async remove(photo: PhotoRef): Promise<void> {
@@ -54,7 +62,7 @@ const PASSING_FAULTS = [401, 408, 429];
 async function send(outbox: Outbox, ports: PhotoPorts, photo: PhotoRef): Promise<boolean> {
   const path = photoPath(photo, 'full');
   if (!(await ports.files.exists(path))) {
-    await outbox.put(photo, 'refused', 'Its file is no longer on this device.');
+    await outbox.put(photo, 'refused', { reason: phrase('Its file is no longer on this device.') });
     return true;
   }
   const { status, body } = await ports.upload(photo, path);
@@ -63,7 +71,8 @@ async function send(outbox: Outbox, ports: PhotoPorts, photo: PhotoRef): Promise
   if (status === 200 && key === photo.key) await outbox.remove(photo);
   else if (error?.message && status < 500 && !PASSING_FAULTS.includes(status)) {
     // Its note may have been deleted here while it was on its way.
-    if (outbox.get(photo.key)) await outbox.put(photo, 'refused', error.message);
+    if (outbox.get(photo.key))
+      await outbox.put(photo, 'refused', { reason: error.message, refusal: error });
   } else return false;
   return true;
 }

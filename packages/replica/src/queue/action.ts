@@ -1,7 +1,7 @@
 import { boundaryFigures, type BoundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import type { Entity, RecordRef, Values } from '@tallmo/domain/records/kinds';
-import type { Refused } from '@tallmo/domain/refusals';
+import type { HeldRefusal } from '@tallmo/domain/refusals';
 import type { Recipe } from '@tallmo/domain/reshaping/tools';
 import type { Authorship, FirstApplied, UnseenWork } from '@tallmo/domain/sync/wire';
 
@@ -34,7 +34,7 @@ export interface LocalChange {
   /** It was applied before a restore from backup. */
   first?: FirstApplied;
   rival?: Rival;
-  failure?: Partial<Refused> & { message: string };
+  failure?: HeldRefusal;
 }
 
 /** The record as a conflict found it. */

@@ -1,5 +1,6 @@
 import { groupBy } from '@tallmo/domain/lists';
 import type { RecordRef, Values } from '@tallmo/domain/records/kinds';
+import { refusalWords } from '@tallmo/domain/refusals';
 import type { Store } from '../store';
 import { removePlan } from '../sync/storePull';
 import {
@@ -91,7 +92,7 @@ function cardOf(parts: Action[], sending: boolean, hindrance?: Hindrance, settle
     createdAt: first.createdAt,
     state,
     waitsFor,
-    reason: refusal?.message,
+    reason: refusal && refusalWords(refusal),
     refusal,
     sendable: state === 'lost' ? !refusal : undefined,
     mayHaveArrived: parts.some((part) => part.unanswered),

@@ -1,4 +1,4 @@
-import type { Refused } from '@tallmo/domain/refusals';
+import { refusalWords, type Refused } from '@tallmo/domain/refusals';
 import type { ErrorReply } from '@tallmo/domain/sync/wire';
 import type { Transport, TransportReply, TransportRequest } from '../ports';
 import type { Revision } from '../queue/queue';
@@ -19,7 +19,7 @@ export class Refusal extends Error {
     readonly status: number,
     readonly refusal: Refused,
   ) {
-    super(refusal.message);
+    super(refusalWords(refusal));
   }
 }
 

@@ -1,4 +1,5 @@
 import { withRepairedArea } from '@tallmo/domain/geo/repair';
+import { phrase } from '@tallmo/domain/language';
 import { ENTITIES, type RecordRef } from '@tallmo/domain/records/kinds';
 import {
   isUnsettled,
@@ -168,7 +169,7 @@ async function sendBack(store: Store, tx: Transaction, revision: Revision, plan:
   );
 }
 
-const AWAITS_OWNER = 'Only its owner can send it back, and must then share it again.';
+const AWAITS_OWNER = phrase('Only its owner can send it back, and must then share it again.');
 
 /** Sees to a plan that a restored server does not list. False if the device holds nothing of it. */
 export async function awaitLostPlan(

@@ -1,6 +1,6 @@
 import { inLanguage, phrase, t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
-import { REFUSALS } from '@tallmo/domain/refusals';
+import { refusalWords } from '@tallmo/domain/refusals';
 import { email as emailAddress, requiredText } from '@tallmo/domain/values';
 import express, { Router, type ErrorRequestHandler, type Response } from 'express';
 import { z } from 'zod';
@@ -58,8 +58,7 @@ async function submit(
     await act();
   } catch (error) {
     const { status, reply } = refusalFor(error, response);
-    const word = REFUSALS[reply.error.reason].word as (values: unknown) => string;
-    show(response.status(status), () => form(t(word(reply.error.values), CODE)));
+    show(response.status(status), () => form(t(refusalWords(reply.error), CODE)));
   }
 }
 
