@@ -100,9 +100,9 @@ describe('with a noisy GPS', () => {
   const along = (shape: typeof line) => Array.from({ length: 321 }, (_, i) => shape(i * 1.25));
   const rest = (spot: Metres) => Array<Metres>(300).fill(spot);
 
-  /** Ten tracks. `memory` is how much of its error a fix hands on to the next. */
-  const tracksOf = (truth: Metres[], noiseM: number, memory: number) =>
-    Array.from({ length: 10 }, (_, seed) => {
+  /** `memory` is how much of its error a fix hands on to the next. */
+  const tracksOf = (truth: Metres[], noiseM: number, memory: number, length = 10) =>
+    Array.from({ length }, (_, seed) => {
       const random = seedrandom(String(seed));
       const normal = () => Math.sqrt(-2 * Math.log(random())) * Math.cos(2 * Math.PI * random());
       let error = [normal(), normal()];
@@ -149,6 +149,16 @@ describe('with a noisy GPS', () => {
         expect(Math.abs((closeWalk(points) as any).areaHa - 1)).toBeLessThan(0.15);
       }
     });
+  });
+
+  test('no wild fix makes a bend, in 150 walks round a ring', () => {
+    const radius = 400 / (2 * Math.PI);
+    const ring = (m: number): Metres => [
+      radius * Math.cos(m / radius),
+      radius * Math.sin(m / radius),
+    ];
+    const lengths = tracksOf(along(ring), 3, 0, 150).map(({ metres }) => metres);
+    expect(lengths.filter((metres) => Math.abs(metres - 400) > 40)).toEqual([]);
   });
 
   test('fixes give the same line one by one, through a restart at each, as in one batch', () => {

@@ -1,4 +1,5 @@
 import { squeezeAt, type LonLat } from '../geo/geometry';
+import { sumOf } from '../lists';
 import type { Fix } from './fix';
 
 // Tells walking from the scatter of a GPS, which would otherwise add to a track's length.
@@ -11,6 +12,8 @@ export interface HeardFix extends Fix {
 export const LEAST_STEP_M = 0.5;
 /** Fewer fixes than this say too little of their scatter. */
 const LEAST_SAMPLE = 5;
+/** A mean over more time than this, to each side, would cut corners. */
+const STEADY_MS = { perMetreOfScatter: 500, most: 3_000 };
 const METRES_PER_DEGREE = 111_320;
 
 /** Metres east and north. Flat, which is enough to tell near from far. */
@@ -29,7 +32,16 @@ function scatterOf(fixes: readonly Fix[]): number {
     const mayBeScatter = Math.max(Math.hypot(...back), Math.hypot(...on)) < 4 * accM;
     return mayBeScatter ? Math.hypot(back[0] + on[0], back[1] + on[1]) : [];
   });
-  return changes.sort((a, b) => a - b)[changes.length >> 1] ?? 0;
+  const usual = changes.sort((a, b) => a - b)[changes.length >> 1] ?? 0;
+  // A few fixes can lie close by chance.
+  return usual * (1 + LEAST_SAMPLE / fixes.length);
+}
+
+/** The mean place of the fixes around this one, so that one wild fix makes no bend. */
+function steadied(fix: HeardFix, others: readonly Fix[], withinMs: number): HeardFix {
+  const near = others.filter(({ at }) => Math.abs(at - fix.at) <= withinMs);
+  const mean = (axis: 0 | 1) => sumOf(near, ({ point }) => point[axis]) / near.length;
+  return { ...fix, point: [mean(0), mean(1)] };
 }
 
 /** The last fix, and those where the way to it bends by more than the tolerance (Douglas–Peucker). */
@@ -71,13 +83,18 @@ export function judgeMove(from: LonLat, recent: readonly HeardFix[], count: numb
     isLikely: !isMeasured && goneM > latest.accM,
     /** The fixes that show the way that was taken. */
     way(): HeardFix[] {
-      const toleranceM = Math.max(LEAST_STEP_M, Math.min(5 * scatterM, driftM / 2));
-      const bends = bendsOf(from, undecided, toleranceM);
+      const toleranceM = Math.max(LEAST_STEP_M, Math.min(5 * scatterM, driftM / 3));
+      const withinMs = Math.min(scatterM * STEADY_MS.perMetreOfScatter, STEADY_MS.most);
+      const isClear = undecided.map(isClearStep);
+      const steady = undecided.map((fix, i) =>
+        isClear[i] ? fix : steadied(fix, undecided, withinMs),
+      );
+      const bends = bendsOf(from, steady, toleranceM);
       const kept: HeardFix[] = [];
       let afterGap: boolean | undefined;
-      for (const [i, fix] of undecided.entries()) {
+      for (const [i, fix] of steady.entries()) {
         afterGap ||= fix.afterGap;
-        if (!bends.includes(fix) && !isClearStep(fix, i)) continue;
+        if (!bends.includes(fix) && !isClear[i]) continue;
         kept.push({ ...fix, afterGap });
         afterGap = false;
       }
