@@ -23,6 +23,7 @@ import {
   withoutSheets,
   type StackState,
 } from '@/components/kit/sheetRouter';
+import { useMapStrip } from '@/components/map/standInSight';
 import { usePlan } from '@/stores/plan';
 
 /**
@@ -45,6 +46,7 @@ function SheetNavigator(props: StackNavigatorProps) {
     Routes['Plan'] | undefined;
   const sheets = !planPage || planPage.planId === openPlanId ? sheetsOf(state) : [];
   const overPage = !wide && sheets.length > 0;
+  const showsStand = useMapStrip() > 0 && sheets.at(-1)?.name === 'Stand';
 
   return render(
     <View style={styles.stage}>
@@ -57,7 +59,7 @@ function SheetNavigator(props: StackNavigatorProps) {
           describe={describe}
         />
       </Coverable>
-      {overPage && <Scrim onPress={() => navigation.goBack()} />}
+      {overPage && <Scrim clear={showsStand} onPress={() => navigation.goBack()} />}
       {sheets.map(({ key }, index) => {
         const covered = index < sheets.length - 1;
         return (

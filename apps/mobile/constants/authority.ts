@@ -14,7 +14,7 @@ export const HATCH = {
   pointRadius: 6,
   /** Of the line where the layers end. */
   edgeColor: '#3c3f58',
-  edgeText: 12,
+  edgeText: 13,
 } as const;
 
 const RISING = 'M-4 4l8-8M-4 12L12-4M-4 20L20-4M4 20L20 4M12 20l8-8';

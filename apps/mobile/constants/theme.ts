@@ -91,7 +91,9 @@ export const size = {
   mainAction: 60,
   mainActionInset: 18,
   tabBar: 60,
-  tabItem: 66,
+  tabs: 344,
+  /** The two buttons that add to the map. */
+  addTool: 76,
   thumbnail: 72,
   stepperValue: 64,
   numberField: 132,
@@ -118,8 +120,11 @@ export const typography = {
   body: { ...font.medium, fontSize: 15, lineHeight: 21 },
   pill: { ...font.bold, fontSize: 13, lineHeight: 18 },
   value: { ...font.semibold, fontSize: 13, lineHeight: 18 },
-  caption: { ...font.bold, fontSize: 12, lineHeight: 16 },
-  tab: { ...font.bold, fontSize: 11, lineHeight: 14 },
+  caption: { ...font.bold, fontSize: 13, lineHeight: 16 },
+  /** Where a phone has little room: tabs, and the map's tools and legend. */
+  tight: { ...font.semibold, fontSize: 13, lineHeight: 16, letterSpacing: -0.2 },
+  /** Only for what nobody needs to read outdoors: credits, and the keys of a desk. */
+  fine: { ...font.medium, fontSize: 11, lineHeight: 14, letterSpacing: -0.2 },
   // Below 16, Safari zooms the page when a field takes the focus.
   input: { ...font.medium, fontSize: 16 },
 } as const;

@@ -73,6 +73,14 @@ test('the phone draws a valid style with glyphs from disk, and a tap opens the s
   expect(validateStyleMin(buildStyle(drawings$.peek(), { ground: '#fff', ...mapStyle }))).toEqual(
     [],
   );
+  const labels = drawings$
+    .peek()
+    .flatMap(({ layers }) => layers.filter(({ type }) => type === 'symbol'));
+  // A size that grows with the zoom has its least at the first stop.
+  const sizes = labels.flatMap(
+    ({ layout }: any) => layout['text-size']?.[4] ?? layout['text-size'] ?? [],
+  );
+  expect(Math.min(...sizes)).toBe(13);
   const glyphs = (range: string) =>
     new File(mapStyle.glyphs.replace('{fontstack}', 'Inter_700Bold').replace('{range}', range));
   expect(await glyphs('0-255').text()).toBe('glyphs');

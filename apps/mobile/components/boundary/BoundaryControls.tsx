@@ -3,7 +3,7 @@ import { useValue } from '@legendapp/state/react';
 import { t } from '@tallmo/domain/language';
 import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { RoundButton } from '@/components/kit/RoundButton';
+import { ToolButton } from '@/components/map/ToolButton';
 import { size, space } from '@/constants/theme';
 import { resumeShapeTool, shapeTool$, startShapeTool } from '@/stores/boundary/editing';
 import { useActiveTool } from '@/stores/map/tools';
@@ -33,8 +33,9 @@ export function BoundaryControls() {
   if (!idle || !mayDraw || !hasStands) return null;
   return (
     <View style={styles.overMainAction}>
-      <RoundButton
-        floating
+      <ToolButton
+        adds
+        short={t('New stand', { context: 'tool' })}
         icon={faDrawPolygon}
         label={t('New stand')}
         onPress={() => startShapeTool({ name: 'Boundary', params: {} })}
@@ -46,7 +47,7 @@ export function BoundaryControls() {
 const styles = StyleSheet.create({
   overMainAction: {
     position: 'absolute',
-    right: (size.mainAction - size.round) / 2,
-    bottom: size.mainAction + space.md,
+    right: 0,
+    bottom: size.round + space.sm,
   },
 });

@@ -7,10 +7,10 @@ import { useNavigation } from '@react-navigation/native';
 import { t } from '@tallmo/domain/language';
 import { StyleSheet } from 'react-native';
 import { useTabShown } from '@/components/kit/navigation';
-import { RoundButton } from '@/components/kit/RoundButton';
 import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';
 import { IdleControls } from '@/components/map/MapTool';
+import { ToolButton } from '@/components/map/ToolButton';
 import { askForLocation, useAccess } from '@/stores/field/locationAccess';
 import { following$ } from '@/stores/field/mapState';
 import { useGps } from '@/stores/field/position';
@@ -46,34 +46,28 @@ function ToolButtons() {
   const follow = useAction(async () => following$.set(!following && (await askForLocation())));
   const hasTrack = useTrackStatus() !== undefined;
   return (
-    <Stack row gap="sm" style={styles.buttons}>
-      <RoundButton
-        floating
+    <Stack row wrap gap="xs" style={styles.buttons}>
+      <ToolButton
         icon={faLocationCrosshairs}
         label={t('GPS follow')}
+        short="GPS"
         on={following}
         disabled={denied}
         onPress={follow.run}
       />
-      <RoundButton
-        floating
+      <ToolButton
         icon={faRoute}
         label={t('Track')}
         accent={hasTrack}
         disabled={denied && !hasTrack}
         onPress={() => navigate('Track')}
       />
-      <RoundButton
-        floating
-        icon={faRuler}
-        label={t('Measure')}
-        onPress={() => startTool(MEASURE_TOOL)}
-      />
+      <ToolButton icon={faRuler} label={t('Measure')} onPress={() => startTool(MEASURE_TOOL)} />
       {useMayWrite('samplePlot') && (
-        <RoundButton
-          floating
+        <ToolButton
           icon={faCircleDot}
           label={t('Sample plot')}
+          short={t('Plot')}
           onPress={() => startPlotTool()}
         />
       )}

@@ -11,8 +11,7 @@ export interface RoundButtonProps {
   label: string;
   onPress: () => void;
   accent?: boolean;
-  /** Makes it a switch, in the accent colour while on. */
-  on?: boolean;
+
   /** Casts a shadow, for use over the map. */
   floating?: boolean;
   /** The icon alone, for use inside a card. */
@@ -27,8 +26,7 @@ export function RoundButton({
   icon,
   label,
   onPress,
-  on,
-  accent = on,
+  accent,
   floating,
   bare,
   busy,
@@ -39,9 +37,8 @@ export function RoundButton({
   const tone = accent ? 'onAccent' : 'text';
   return (
     <Touchable
-      role={on === undefined ? 'button' : 'switch'}
       aria-label={label}
-      aria-checked={on}
+
       aria-busy={busy}
       disabled={disabled}
       shortcut={shortcut}
@@ -63,7 +60,7 @@ function KeyCap({ letter }: { letter: string }) {
   const styles = useStyles();
   if (!useWide()) return null;
   return (
-    <Text aria-hidden variant="tab" centered style={styles.keyCap}>
+    <Text aria-hidden variant="fine" centered style={styles.keyCap}>
       {letter}
     </Text>
   );

@@ -3,15 +3,21 @@ import { Platform, Pressable, StyleSheet, View, type ViewProps } from 'react-nat
 import { useTheme } from '@/constants/theme';
 import { FADE_IN, FADE_OUT, MovingView } from './motion';
 
-/** The blur behind a sheet or a pop-up. A tap on it dismisses them. */
-export function Scrim({ onPress }: { onPress: () => void }) {
+/** The blur behind a sheet or a pop-up. A tap on it dismisses them, also while it is `clear`. */
+export function Scrim({ clear, onPress }: { clear?: boolean; onPress: () => void }) {
   const { colors, dark } = useTheme();
   return (
     <>
-      <MovingView aria-hidden exiting={FADE_OUT} style={[styles.shade, FADE_IN]}>
-        <BlurView intensity={20} tint={dark ? 'dark' : 'default'} style={StyleSheet.absoluteFill} />
-        <View style={[StyleSheet.absoluteFill, { backgroundColor: colors.scrim }]} />
-      </MovingView>
+      {!clear && (
+        <MovingView aria-hidden exiting={FADE_OUT} style={[styles.shade, FADE_IN]}>
+          <BlurView
+            intensity={20}
+            tint={dark ? 'dark' : 'default'}
+            style={StyleSheet.absoluteFill}
+          />
+          <View style={[StyleSheet.absoluteFill, { backgroundColor: colors.scrim }]} />
+        </MovingView>
+      )}
       <Pressable
         aria-hidden
         accessible={false}

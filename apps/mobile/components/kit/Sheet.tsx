@@ -26,6 +26,8 @@ interface Props {
   full?: boolean;
   /** On a wide window, a panel broad enough for a report or a sketch. */
   broad?: boolean;
+  /** On a phone, how much of the page stays in sight above it. */
+  headroom?: number;
   /** Scrolls the body to its end as this becomes true. */
   atEnd?: boolean;
   children: ReactNode;
@@ -41,6 +43,7 @@ export function Sheet({
   scroll = true,
   full = !scroll,
   broad,
+  headroom,
   atEnd,
   children,
 }: Props) {
@@ -61,7 +64,14 @@ export function Sheet({
   const close = () => navigation.goBack();
 
   return (
-    <SheetFrame title={title} full={full} broad={broad} onClose={close} onLayout={measure('frame')}>
+    <SheetFrame
+      title={title}
+      full={full}
+      broad={broad}
+      headroom={headroom}
+      onClose={close}
+      onLayout={measure('frame')}
+    >
       <View style={styles.header} onLayout={measure('header')}>
         <RoundButton icon={faXmark} label={t('Close')} onPress={close} />
         <View style={styles.fill}>

@@ -13,13 +13,14 @@ interface Props {
   title: string;
   full: boolean;
   broad?: boolean;
+  headroom?: number;
   onClose: () => void;
   onLayout: ViewProps['onLayout'];
   children: ReactNode;
 }
 
 /** Where a sheet stands: over a blur on a phone, and as a panel at the right on a wide window. */
-export function SheetFrame({ title, full, broad, onClose, onLayout, children }: Props) {
+export function SheetFrame({ title, full, broad, headroom, onClose, onLayout, children }: Props) {
   const styles = useStyles();
   const wide = useWide();
   const { width } = useWindowDimensions();
@@ -32,7 +33,7 @@ export function SheetFrame({ title, full, broad, onClose, onLayout, children }: 
     <KeyboardAvoidingView
       behavior="padding"
       enabled={!full}
-      style={[styles.frame, { paddingTop: wide ? top : top + space.xl }]}
+      style={[styles.frame, { paddingTop: wide ? top : top + (headroom || space.xl) }]}
     >
       <MovingView
         exiting={wide ? undefined : SINK_OUT}

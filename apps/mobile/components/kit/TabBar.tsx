@@ -1,5 +1,7 @@
 import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
+import { sumOf } from '@tallmo/domain/lists';
 import { BlurView } from 'expo-blur';
+import { useState } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { makeStyles, radius, size, space, tint, useTheme } from '@/constants/theme';
 import { Icon, type IconDefinition } from './Icon';
@@ -16,12 +18,21 @@ export function TabBar({ state, descriptors, navigation, icons }: Props) {
   const styles = useStyles();
   const { dark } = useTheme();
   const { width } = useWindowDimensions();
-  const slide = { ...SLIDING, transform: [{ translateX: state.index * size.tabItem }] };
+  // Each tab takes the room of its name, since five of the longest would not fit a phone.
+  const [widths, setWidths] = useState<Record<string, number>>({});
+  const widthOf = (from: number, to: number) =>
+    sumOf(state.routes.slice(from, to), ({ name }) => widths[name] ?? 0);
+  const slide = {
+    ...SLIDING,
+    width: widthOf(state.index, state.index + 1),
+    transform: [{ translateX: widthOf(0, state.index) }],
+  };
+  const barWidth = Math.min(size.tabs, width - 2 * space.sm);
   return (
     <View style={[styles.place, { bottom: useHomeBarSpace() }]}>
       {/* Centred in the window, so that it moves only if a side panel leaves it no room. */}
-      <View style={[styles.spacer, { width: (width - state.routes.length * size.tabItem) / 2 }]} />
-      <View style={styles.bar}>
+      <View style={[styles.spacer, { width: (width - barWidth) / 2 }]} />
+      <View style={[styles.bar, { width: barWidth }]}>
         <BlurView intensity={35} tint={dark ? 'dark' : 'light'} style={StyleSheet.absoluteFill} />
         <View role="tablist" style={styles.tabs}>
           <MovingView style={[styles.marker, slide]} />
@@ -34,13 +45,17 @@ export function TabBar({ state, descriptors, navigation, icons }: Props) {
                 role="tab"
                 aria-selected={selected}
                 onPress={() => navigation.navigate(name)}
+                onLayout={({ nativeEvent: { layout } }) =>
+                  setWidths((held) => ({ ...held, [name]: layout.width }))
+                }
                 style={styles.tab}
               >
                 {icon && <Icon icon={icon} size="lg" tone={selected ? 'accent' : 'muted'} />}
                 <Text
-                  variant="tab"
+                  variant="tight"
                   tone={selected ? 'text' : 'muted'}
                   numberOfLines={1}
+                  adjustsFontSizeToFit
                   maxFontSizeMultiplier={1.2}
                 >
                   {descriptors[key]?.options.title}
@@ -58,7 +73,7 @@ const useStyles = makeStyles(({ colors, shadow }) => ({
   place: {
     position: 'absolute',
     left: 0,
-    right: space.md,
+    right: space.sm,
     flexDirection: 'row',
     pointerEvents: 'box-none',
   },
@@ -72,7 +87,9 @@ const useStyles = makeStyles(({ colors, shadow }) => ({
   },
   tabs: { flexDirection: 'row', backgroundColor: tint(colors.card, 0.88) },
   tab: {
-    width: size.tabItem,
+    flexGrow: 1,
+    flexShrink: 1,
+    minWidth: size.touch,
     height: size.tabBar,
     alignItems: 'center',
     justifyContent: 'center',
@@ -81,7 +98,7 @@ const useStyles = makeStyles(({ colors, shadow }) => ({
   },
   marker: {
     position: 'absolute',
-    width: size.tabItem,
+
     height: size.tabBar,
     borderRadius: radius.pill,
     backgroundColor: tint(colors.accent, 0.2),

@@ -32,7 +32,7 @@ export function Legend({ classes }: Pick<StandSources, 'classes'>) {
       aria-label={t('Legend: {{theme}}', { theme: MAP_THEME_LABELS[mapTheme] })}
       style={styles.legend}
     >
-      <Text role="listitem" variant="caption" tone="muted">
+      <Text role="listitem" variant="tight" tone="muted">
         {TITLES[mapTheme]}
       </Text>
       {used.map(([key, label]) => (
@@ -40,7 +40,7 @@ export function Legend({ classes }: Pick<StandSources, 'classes'>) {
           <View style={[styles.sample, { backgroundColor: land }]}>
             <View style={[styles.fill, { backgroundColor: colors[key], opacity }]} />
           </View>
-          <Text variant="caption">{label}</Text>
+          <Text variant="tight">{label}</Text>
         </Stack>
       ))}
     </View>
@@ -52,10 +52,10 @@ const useStyles = makeStyles(({ colors, shadow }) => ({
     flexDirection: 'row',
     flexWrap: 'wrap',
     alignSelf: 'flex-start',
-    columnGap: space.md,
+    columnGap: space.sm,
     rowGap: space.xxs,
     maxWidth: '100%',
-    paddingHorizontal: space.md,
+    paddingHorizontal: space.sm,
     paddingVertical: space.xs,
     borderRadius: radius.control,
     backgroundColor: colors.card,

@@ -22,7 +22,7 @@ export function MapFootnote() {
       <ScaleBar />
       {!!credits && (
         <Text
-          variant="tab"
+          variant="fine"
           tone="muted"
           allowFontScaling={false}
           style={[styles.plate, styles.credits]}
@@ -53,7 +53,7 @@ function ScaleBar() {
       style={[styles.plate, styles.scale]}
     >
       <View style={[styles.bar, { width: metres / scale }]} />
-      <Text variant="tab">{label}</Text>
+      <Text variant="caption">{label}</Text>
     </View>
   );
 }

@@ -18,6 +18,7 @@ import { useMayWrite } from '@/stores/plan';
 import { Legend } from './Legend';
 import { MapFootnote } from './MapFootnote';
 import { MapTopBar, ViewButtons } from './MapTopBar';
+import { useMapStrip } from './standInSight';
 
 /** Any larger, and the panels would hide a small phone's whole map. */
 const MAX_TEXT_SCALE = 1.2;
@@ -38,13 +39,14 @@ export function MapOverlay({ extent, sources }: Props) {
   const { top, bottom } = useMapEdges();
   const { left, right } = useSafeAreaInsets();
   const tool = useActiveTool();
+  const opacity = useMapStrip() > 0 ? 0 : 1;
   const measure =
     (edge: 'top' | 'bottom') =>
     ({ nativeEvent }: LayoutChangeEvent) =>
       covered$.set({ ...covered$.peek(), [edge]: nativeEvent.layout.height + space.sm });
 
   return (
-    <View style={[styles.overlay, { marginLeft: left, marginRight: right }]}>
+    <View style={[styles.overlay, { marginLeft: left, marginRight: right, opacity }]}>
       <MaxTextScale value={MAX_TEXT_SCALE}>
         <View style={[styles.edge, { paddingTop: top }]} onLayout={measure('top')}>
           <MapTopBar />

@@ -24,6 +24,7 @@ import { size, space } from '@/constants/theme';
 import { camera, viewport$ } from '@/stores/map/camera';
 import { failingBasemap$ } from '@/stores/map/choices';
 import { Compass } from './Compass';
+import { ToolButton } from './ToolButton';
 import { useBasemap } from './useBasemap';
 
 export function MapTopBar() {
@@ -47,7 +48,12 @@ export function MapTopBar() {
         )}
         <AuthorityNotices />
       </MovingView>
-      <RoundButton floating icon={faLayerGroup} label={t('Map layers')} onPress={openLayers} />
+      <ToolButton
+        icon={faLayerGroup}
+        label={t('Map layers')}
+        short={t('Layers')}
+        onPress={openLayers}
+      />
     </View>
   );
 }

@@ -1,7 +1,8 @@
 import { useValue } from '@legendapp/state/react';
 import type { CameraView, Viewport } from '@tallmo/domain/maps/viewport';
 import { useEffect, useMemo, useRef, useState, type ReactNode } from 'react';
-import { StyleSheet, View, type LayoutChangeEvent } from 'react-native';
+import { StyleSheet, type LayoutChangeEvent } from 'react-native';
+import { MovingView, SLIDING } from '@/components/kit/motion';
 import { HOME_VIEW } from '@/constants/map';
 import { useTheme } from '@/constants/theme';
 import { buildStyle, type Canvas, type MapImages } from '@/helpers/mapStyle';
@@ -12,6 +13,7 @@ import { toolTapped, useActiveTool } from '@/stores/map/tools';
 import { MapCanvas } from './MapCanvas';
 import { pressDrawing } from './pressDrawing';
 import { shownStandId$ } from './showOnMap';
+import { useMapLift } from './standInSight';
 
 interface Props {
   /** Asked once, when the map's size is known. */
@@ -28,6 +30,7 @@ export function MapView({ firstView, onRest, children }: Props) {
   const ground = useTheme().colors.land;
   const drawings = useValue(drawings$.get);
   const tool = useActiveTool();
+  const lifted = { ...SLIDING, transform: [{ translateY: -useMapLift() }] };
   const canvas = useRef<Canvas>(undefined);
   const [initialView, setInitialView] = useState<CameraView>();
   const [glyphs, setGlyphs] = useState<string>();
@@ -56,7 +59,7 @@ export function MapView({ firstView, onRest, children }: Props) {
   }
 
   return (
-    <View style={styles.map} onLayout={measure}>
+    <MovingView style={[styles.map, lifted]} onLayout={measure}>
       {initialView && glyphs !== undefined && (
         <MapCanvas
           mapStyle={mapStyle}
@@ -83,7 +86,7 @@ export function MapView({ firstView, onRest, children }: Props) {
         />
       )}
       {children}
-    </View>
+    </MovingView>
   );
 }
 

@@ -80,7 +80,7 @@ export function numberLayers(style: StandStyle): MapLayer[] {
       layout: {
         'text-field': ['get', 'number'],
         'text-font': MAP_FONT,
-        'text-size': byZoom(12, 11, 14, 14, 17, 18),
+        'text-size': byZoom(12, 13, 14, 14, 17, 18),
         // Where numbers crowd, the larger stand keeps its own.
         'symbol-sort-key': ['-', 0, ['get', 'areaHa']],
       },

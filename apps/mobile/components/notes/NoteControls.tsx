@@ -1,8 +1,9 @@
+import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { useNavigation } from '@react-navigation/native';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
-import { MainAction } from '@/components/kit/MainAction';
 import { IdleControls, MapTool, withTap } from '@/components/map/MapTool';
+import { ToolButton } from '@/components/map/ToolButton';
 import { mapRequest$, REQUEST_TOOL, returnFromMap, useMapRequest } from './mapRequest';
 import { PlacePanel, SnapshotPanel } from './MapRequestPanels';
 
@@ -19,7 +20,14 @@ export function NoteControls() {
   return (
     <>
       <IdleControls side="right">
-        <MainAction label={t('New note')} onPress={() => navigate('NoteEditor', {})} />
+        <ToolButton
+          adds
+          accent
+          icon={faPlus}
+          short={t('New note', { context: 'tool' })}
+          label={t('New note')}
+          onPress={() => navigate('NoteEditor', {})}
+        />
       </IdleControls>
       <MapTool name={REQUEST_TOOL} onTap={addPoint} onBack={returnFromMap}>
         {request?.wants === 'place' && <PlacePanel request={request} />}

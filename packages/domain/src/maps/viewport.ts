@@ -101,3 +101,10 @@ export function viewRevealing(view: Viewport, box: Box, padding: Padding): Camer
   const isWithin = lon > box[0] && lat > box[1] && lon < box[2] && lat < box[3];
   return showsBox(view, box, padding) || (isWithin && fitted.zoom < view.zoom) ? view : fitted;
 }
+
+/** How far to slide the whole map up, for what it shows of the box to lie between two heights. */
+export function liftShowing(view: Viewport, box: Box, fromY: number, toY: number): number {
+  const { top, bottom } = pixelBox(view, box);
+  const middle = (Math.max(top, 0) + Math.min(bottom, view.height)) / 2;
+  return Math.round(Math.max(0, Math.min(middle - (fromY + toY) / 2, view.height - toY)));
+}

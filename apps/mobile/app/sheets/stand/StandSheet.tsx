@@ -19,6 +19,7 @@ import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { showStand } from '@/components/map/showOnMap';
+import { useMapStrip } from '@/components/map/standInSight';
 import { OtherColumns } from '@/components/stand/OtherColumns';
 import { RecordGone } from '@/components/stand/RecordGone';
 import { StandComments } from '@/components/stand/StandComments';
@@ -34,6 +35,7 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
   const stand = useRecord('stand', standId);
   const mayEdit = useMayWrite('stand');
   const nameOf = useNameOf();
+  const mapStrip = useMapStrip();
 
   if (!stand) {
     return (
@@ -55,6 +57,7 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
       title={t('Stand {{stand}}', { stand: standName(stand) })}
       subtitle={isForest(stand) ? undefined : LAND_CLASS_LABELS[stand.landClass]}
       action={mayEdit ? edit : undefined}
+      headroom={mapStrip}
     >
       <StandNotices standId={standId} />
       <StandFigures stand={stand} />
