@@ -173,12 +173,20 @@ test.each<[string, Geometry, string | undefined]>([
 });
 
 if (process.env.SAMPLES_DIR) {
-  test("each of the authority's real polygons covers all of a stand with its own outline", () => {
+  test("each of the authority's real polygons is drawn whole with its facts, and covers its own outline", () => {
     const real = featuresIn(
       join(process.env.SAMPLES_DIR!, 'former-key-habitats-229.geojson'),
     ).filter(({ geometry }) => geometry.coordinates.length > 0);
     expect(real).toHaveLength(228);
-    for (const { geometry } of real) {
+    for (const feature of real) {
+      const { geometry, properties } = feature;
+      const [area] = finish(readAreas(layers[0]!, [feature]));
+      const [drawn] = JSON.parse(areaFeatures([area!])).features;
+      expect([drawn.properties.areaId, area!.facts.caseNumber]).toEqual([
+        area!.id,
+        properties.Beteckn,
+      ]);
+      expect(areaHa(drawn.geometry)).toBeCloseTo(areaHa(geometry), 2);
       expect(covered(geometry, geometry)).toBeCloseTo(areaHa(geometry), 2);
     }
   });
