@@ -1,4 +1,4 @@
-import { cp, mkdir, mkdtemp, rm, symlink } from 'node:fs/promises';
+import { cp, mkdir, mkdtemp, rm, symlink, writeFile } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { dirname, join } from 'node:path';
 import { execa } from 'execa';
@@ -43,4 +43,19 @@ test('the bundled command imports a plan, mails a code and serves the plan', asy
   for (const file of ['style.css', 'inter.woff2']) {
     expect((await fetch(`${server.url}/page/${file}`)).status).toBe(200);
   }
+});
+
+// Its libraries load on demand, and a bundle gives such a CommonJS library no named exports.
+test('the bundled command reads KML', async () => {
+  await buildServer();
+  const tallmo = await copyOutside();
+  const file = join(dirname(tallmo), 'plan.kml');
+  await writeFile(
+    file,
+    `<kml xmlns="http://www.opengis.net/kml/2.2"><Placemark><name>12</name><Polygon><outerBoundaryIs>
+    <LinearRing><coordinates>15,60 15.001,60 15,60.001 15,60</coordinates></LinearRing>
+    </outerBoundaryIs></Polygon></Placemark></kml>`,
+  );
+  const { stdout } = await execa`${tallmo} inspect ${file}`;
+  expect(JSON.parse(stdout).features).toMatchObject([{ properties: { number: '12' } }]);
 });

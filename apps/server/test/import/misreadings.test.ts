@@ -105,6 +105,7 @@ describe('the place', () => {
 test.each([
   ['ANSI 1257', 'cp1257', 'Eglė ąžuolas'],
   ['865', 'cp865', 'Blöt æng'],
+  ['OEM 850', 'cp850', 'Blöt ås'],
   ['88591', 'cp1252', 'Blött – ”spara”'],
   ['65001', 'utf8', 'Blöt ås'],
   [undefined, 'utf8', 'Blöt ås'],
@@ -150,11 +151,15 @@ describe('North lot stand 12', () => {
     const ring = (projected()[11]!.geometry as any).coordinates[0].flatMap((at) => at.toReversed());
     const gml = `<?xml version="1.0" encoding="utf-8"?>
       <gml:FeatureCollection xmlns:gml="http://www.opengis.net/gml" xmlns:s="urn:skog"><gml:featureMember>
-      <s:avd><s:form><gml:Polygon srsName="urn:ogc:def:crs:EPSG::3006"><gml:exterior><gml:LinearRing>
+      <s:avd><gml:boundedBy><gml:Envelope><gml:lowerCorner>6723121 512050</gml:lowerCorner>
+      <gml:upperCorner>6724322 513259</gml:upperCorner></gml:Envelope></gml:boundedBy>
+      <s:form><gml:Polygon srsName="urn:ogc:def:crs:EPSG::3006"><gml:exterior><gml:LinearRing>
       <gml:posList>${ring.join(' ')}</gml:posList></gml:LinearRing></gml:exterior></gml:Polygon></s:form>
       <s:avdnr>12</s:avdnr><s:alder>${ageYears}</s:alder><s:anm>${comment}</s:anm></s:avd>
       </gml:featureMember></gml:FeatureCollection>`;
-    expect(await read(['plan.gml', gml])).toMatchObject(wanted);
+    const plain = await read(['plan.gml', gml]);
+    expect(plain).toMatchObject(wanted);
+    expect(plain.stands[0]!.otherColumns).toBeNull();
     expect((await read(['plan.gml', gml.slice(0, -40)])).error).toContain('is cut off');
   });
 });
@@ -163,6 +168,11 @@ test('a file that names another file is not followed', async () => {
   const vrt = `<OGRVRTDataSource><OGRVRTLayer name="stands">
     <SrcDataSource>${northLotPath('stands.geojson')}</SrcDataSource></OGRVRTLayer></OGRVRTDataSource>`;
   expect(await read(['plan.gml', vrt])).toMatchObject({ stands: [], errors: [{}] });
+});
+
+test('a goal class may have its meaning beside it', async () => {
+  const { stands } = await withRegister('Avd;Målklass\n1;NO - orörd\n2;PG: produktion\n3;K (PF)');
+  expect(stands.map(({ goalClass }) => goalClass)).toEqual(['NO', 'PG', 'K']);
 });
 
 test('a table that is left out, and a plan with no species, are named', async () => {
@@ -176,6 +186,11 @@ test('a table that is left out, and a plan with no species, are named', async ()
 
 describe('the volume', () => {
   const volumes = ({ stands }) => stands.map(({ volumeM3Ha }) => Math.round(volumeM3Ha));
+
+  test('of a column in m³sk/avd is divided by the area', async () => {
+    const result = await withRegister('Avd;Virkesförråd m³sk/avd\n1;100\n2;400\n3;450');
+    expect(volumes(result)).toEqual([100, 200, 150]);
+  });
 
   test.each(['Volym;Förråd', 'Volym;Volym'])(
     'of %s is the one that the other is the area times',

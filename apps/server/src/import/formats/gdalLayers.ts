@@ -10,17 +10,19 @@ import { limitColumns, type Layer, type LayerChoice, type SourceFile } from '../
 
 const DRIVERS = ['ESRI Shapefile', 'GPKG', 'GML'];
 const LEAST_POINT_BYTES = 16;
+/** GDAL makes columns of a GML feature's own id and box. */
+const GML_OWN = /^(gml_id|lowerCorner|upperCorner)$/;
 
 /** One plain table, with each shape as well-known binary of straight edges in two dimensions. */
 const AS_TABLE = `-f SQLite -dsco METADATA=NO -nln copy -lco LAUNDER=NO -lco FID=tallmo_line
   -lco GEOMETRY_NAME=tallmo_shape -nlt GEOMETRY -nlt CONVERT_TO_LINEAR -dim XY -a_srs NULL -unsetFid
   -forceNullable -unsetDefault -nomd`.split(/\s+/);
 
-/** Programs write UTF-8 and Windows-1252 under each other's names, and "ANSI 1257" for CP1257. */
+/** Programs write UTF-8 and Windows-1252 under each other's names, and "ANSI 1257" or "OEM 850". */
 function decoderFor({ metadata }: LayerInfo, file: string): (bytes: Buffer) => string {
   const { ENCODING_FROM_LDID = '', ENCODING_FROM_CPG = ENCODING_FROM_LDID } =
     metadata?.SHAPEFILE ?? {};
-  const codePage = ENCODING_FROM_CPG.trim().replace(/^\D*(125\d)$/, '$1');
+  const codePage = ENCODING_FROM_CPG.trim().replace(/^\D*(125\d|\d{3})$/, '$1');
   if (/^(|ansi|system)$|1252|8859\D?1$|utf|65001/i.test(codePage))
     return (bytes) => textFrom(bytes);
   if (iconv.encodingExists(codePage)) return (bytes) => iconv.decode(bytes, codePage);
@@ -43,11 +45,16 @@ async function readLayer(source: GdalFile, info: LayerInfo, file: string): Promi
 
   const names = list<Buffer>(`SELECT CAST(name AS BLOB) FROM pragma_table_info('copy')`);
   const aliases = info.fields.map((_, index) => `c${index}`);
-  const asBytes = aliases.map((c) => `iif(typeof(${c}) = 'text', CAST(${c} AS BLOB), ${c})`);
+  const isColumn = (_: unknown, index: number) =>
+    source.driver !== 'GML' || !GML_OWN.test(info.fields[index]?.name ?? '');
+  const fields = info.fields.filter(isColumn);
+  const asBytes = aliases
+    .filter(isColumn)
+    .map((c) => `iif(typeof(${c}) = 'text', CAST(${c} AS BLOB), ${c})`);
   const cells = `WITH cells (${['line', 'shape', ...aliases]}) AS (SELECT * FROM copy)
     SELECT ${['line', ...asBytes]} FROM cells`;
   function cellOf(value: unknown, index: number) {
-    const { type, subType } = info.fields[index] ?? {};
+    const { type, subType } = fields[index] ?? {};
     if (!Buffer.isBuffer(value)) return subType === 'Boolean' && value !== null ? !!value : value;
     return type === 'Binary' ? value.toString('base64') : decode(value);
   }
@@ -56,7 +63,7 @@ async function readLayer(source: GdalFile, info: LayerInfo, file: string): Promi
   const wkt = info.geometryFields[0]?.coordinateSystem?.wkt;
   return {
     file,
-    columns: names.slice(2).map(decode),
+    columns: names.slice(2).filter(isColumn).map(decode),
     crs: /^(ENGCRS|\w+\["Undefined)/.test(wkt ?? '') ? undefined : wkt,
     *rows() {
       for (const [line, ...values] of query(cells).iterate() as Iterable<[number, ...unknown[]]>) {

@@ -56,8 +56,8 @@ export function choiceIn(cell: unknown, field: ColumnField) {
         .map(plainName)
         .includes(plainName(word)),
     );
-  // "PF_K" and "Myr/kärr" name a kind of their first word.
-  return standValue(field, named(text) ?? named(text.split(/[_,/(]/, 1)[0]) ?? text);
+  // "PF_K", "Myr/kärr" and "NO - orörd" name a kind of their first word.
+  return standValue(field, named(text) ?? named(text.split(/[_,/(:]| [-–] /, 1)[0]) ?? text);
 }
 
 /** A list or an object, which other programs store as JSON text. */

@@ -24,7 +24,8 @@ const NAMES: Partial<Record<ImportField, string>> = {
     'speciesotherbroadleaf otherbroad ovrlov ovrigtlov ovriglov ovrigalov lov broadleaf',
   otherConifer: 'speciesotherconifer otherconif ovrbarr ovrigtbarr ovrigbarr ovrigabarr',
   siteIndexSpecies: 'sitradslag bonitetsvisandetradslag',
-  totalVolumeM3: 'totalvolym volymtotalt totaltvirkesforrad m3skavd',
+  totalVolumeM3:
+    'totalvolym volymtotalt totaltvirkesforrad m3skavd volymm3skavd virkesforradm3skavd',
   measured:
     'inventeringsdatum inventorydate invdatum matdatum inventeringsar inventoryyear invar inventerad inventerin',
   operations: 'proposedoperations proposedoperation foreslagnaatgarder atgard atgarder',
