@@ -45,6 +45,22 @@ test('with its copies damaged, a device keeps its work and downloads its plans a
   expect((await onServer(standIds[0])).data.ageYears).toBe(50);
 });
 
+test('a first download that the damage cut short starts again', async () => {
+  const { mine, planId } = await setUp();
+  await mine.replica.removeDownload(planId);
+  let pages = 0;
+  mine.wire = (request, send) => {
+    request.path = `${request.path.replace(/&limit=\d+/, '')}&limit=2`;
+    return ++pages === 1 ? send() : noAnswer();
+  };
+  await mine.replica.download(planId);
+  await damage(mine, "SELECT rootpage AS page FROM sqlite_schema WHERE name = 'copies'");
+
+  await repair(mine);
+  expect(await mine.sync()).toBe('synced');
+  expect(mine.view.list('stand')).toHaveLength(3);
+});
+
 test('with a page of its queue damaged, it keeps the rest, and says that some is lost', async () => {
   const { mine } = await setUp();
   for (let count = 0; count < 40; count += 1) {

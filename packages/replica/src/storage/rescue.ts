@@ -59,7 +59,7 @@ export async function rescue(damaged: Sql, fresh: Sql): Promise<boolean> {
     await tx.exec(`
       DELETE FROM shelves WHERE shelf = 'marks' AND key = 'listCursor';
       UPDATE shelves SET json = json_set(json_remove(json, '$.cursor'), '$.complete', json('false'), '$.standsPulled', 0)
-      WHERE shelf = 'downloads' AND json->>'syncedAt' NOT NULL`);
+      WHERE shelf = 'downloads' AND coalesce(json->>'cursor', json->>'syncedAt') NOT NULL`);
     return isWhole;
   });
 }
