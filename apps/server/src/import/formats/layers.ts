@@ -45,13 +45,16 @@ async function convertKml(path: string) {
     path,
     JSON.stringify(collection, (k, v) => (KML_STYLING.test(k) ? undefined : v)),
   );
+  return collection.features.length;
 }
 
 // Libraries load on demand, to keep a small import quick.
 async function layersOf(file: SourceFile): Promise<LayerChoice[]> {
   const kind = fileKind(file);
-  if (kind === 'kml') await convertKml(file.path).catch(() => Promise.reject(damaged(file.name)));
-  else if (kind !== 'json') return (await import('./gdalLayers')).gdalLayers(file);
+  if (kind === 'kml') {
+    // A KMZ's main file may only link to the others.
+    if (!(await convertKml(file.path).catch(() => Promise.reject(damaged(file.name))))) return [];
+  } else if (kind !== 'json') return (await import('./gdalLayers')).gdalLayers(file);
   return [
     {
       name: file.name,
