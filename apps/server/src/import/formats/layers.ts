@@ -45,7 +45,7 @@ async function convertKml(path: string) {
     path,
     JSON.stringify(collection, (k, v) => (KML_STYLING.test(k) ? undefined : v)),
   );
-  return collection.features.length;
+  return collection.features.some(({ geometry }) => geometry);
 }
 
 // Libraries load on demand, to keep a small import quick.
