@@ -7,6 +7,10 @@ export const planCard = (page: Page, name = 'North lot') =>
 
 export const showTab = (page: Page, name: Tab) => page.getByRole('tab', { name }).click();
 
+/** A tab's address. A device that starts there is spared the drawing of the plan's map. */
+export const tabOf = (plan: { id: string }, tab: Tab = 'Stands') =>
+  `/plan/${plan.id}/${tab.toLowerCase()}`;
+
 /** From the plan list to the plan's map. */
 export async function openPlan(page: Page, name?: string) {
   await planCard(page, name).getByRole('button').first().click();

@@ -2,7 +2,8 @@ import type { Entity, Values } from '@tallmo/domain/records/kinds';
 import type { Api, StoredRecord } from '../support/api';
 import type { Device } from '../support/device';
 import { test as base, EDITOR, expect, OWNER } from '../support/test';
-import { takeOffline } from './sync';
+import { tabOf } from './plans';
+import { leaveCoverage } from './sync';
 
 export { expect };
 
@@ -25,14 +26,14 @@ const rivalOf = (api: Api, planId: string) => ({
 });
 
 export const test = base.extend<{
-  /** The owner's, with North lot open and no coverage. */
+  /** The owner's, at North lot's Stands tab with no coverage. */
   phone: Device;
   /** The editor, who works on the server meanwhile. */
   rival: ReturnType<typeof rivalOf>;
 }>({
-  phone: async ({ northLot: _, device }, use) => {
-    const phone = await device(OWNER);
-    await takeOffline(phone);
+  phone: async ({ northLot, device }, use) => {
+    const phone = await device(OWNER, { at: tabOf(northLot) });
+    await leaveCoverage(phone);
     await use(phone);
   },
   rival: async ({ server, northLot }, use) => use(rivalOf(await server.api(EDITOR), northLot.id)),

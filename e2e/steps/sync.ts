@@ -18,6 +18,11 @@ export async function showWaiting(page: Page) {
 /** From the plan list: downloads and opens the plan, and then leaves coverage. */
 export async function takeOffline(device: Device, planName?: string): Promise<Page> {
   await openPlan(device.page, planName);
+  return leaveCoverage(device);
+}
+
+/** From any tab, with no sheet open. */
+export async function leaveCoverage(device: Device): Promise<Page> {
   await device.goOffline();
   await banner(device.page).waitFor();
   return device.page;

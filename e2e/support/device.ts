@@ -47,16 +47,16 @@ export class Device {
     return this.page;
   }
 
-  /** Opens at the plan list, with the session that a sign-in would have left. */
-  async openAs(session: object): Promise<void> {
+  /** Opens at the plan list or in a plan, with the session that a sign-in would have left. */
+  async openAs(session: object, address = '/'): Promise<void> {
     const page = await this.launch();
     await page.goto('/manifest.json');
     await page.evaluate(
       (text) => localStorage.setItem('tallmo.session', text),
       JSON.stringify(session),
     );
-    await page.evaluate(() => location.replace('/'));
-    await planList(page).waitFor();
+    await page.evaluate((to) => location.replace(to), address);
+    await (address === '/' ? planList(page) : page.getByRole('tablist')).waitFor();
     await this.appStored();
   }
 

@@ -19,9 +19,9 @@ interface Fixtures {
   northLot: SeededPlan;
   /**
    * Opens the app on a new device. Given an address, the device has the app stored and is signed
-   * in. Without one, this is its first visit.
+   * in. Without one, this is its first visit. `at` is a bookmark to start from, as `tabOf` gives.
    */
-  device(email?: string, options?: BrowserOptions): Promise<Device>;
+  device(email?: string, options?: BrowserOptions & { at?: string }): Promise<Device>;
 }
 
 interface WorkerFixtures {
@@ -70,14 +70,14 @@ export const test = base.extend<Fixtures, WorkerFixtures>({
 
   device: async ({ server, visitedProfile }, use, testInfo) => {
     const devices: Device[] = [];
-    await use(async (email, options) => {
+    await use(async (email, { at, ...options } = {}) => {
       // Without a graphics card, each frame of a moving map or sheet is drawn by the processor.
       const device = new Device(server, { reducedMotion: 'reduce', ...options });
       devices.push(device);
       if (email) {
         await cp(await visitedProfile(server), device.profile, { recursive: true });
         const user = await accountFor(server.pool, email);
-        await device.openAs({ token: await tokenFor(server.pool, email), user });
+        await device.openAs({ token: await tokenFor(server.pool, email), user }, at);
       } else await device.open();
       return device;
     });
