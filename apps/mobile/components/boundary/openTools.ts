@@ -53,22 +53,24 @@ export function anotherTry({ ref, outlines, disputes }: Conflict) {
     return (view?.get('stand', id) ?? (middle && standOfPlanAt(middle)))?.id;
   }
 
-  if (recipe.tool === 'merge') {
-    const standIds = [...new Set(recipe.standIds.flatMap((id) => heirOf(id) ?? []))];
-    return standIds.length > 0 ? () => openMerge(standIds) : undefined;
-  }
-  if (recipe.tool === 'newStand') {
-    return () => navigationRef.navigate('NewStand', { geometry: recipe.fields.geometry });
-  }
-  const standId = heirOf(recipe.standId);
-  if (recipe.tool === 'border') {
-    // A stand that is gone can be drawn anew, on its ground.
-    const params = {
-      standId: standId === recipe.standId ? standId : undefined,
-      given: recipe.boundaries[recipe.standId],
-    };
-    return () => openShapeTool({ name: 'Boundary', params });
-  }
-  if (!standId || recipe.tool === 'overlap') return undefined;
-  return () => openSplit({ standId, given: recipe.by, goalClass: recipe.goalClass });
+  if (recipe.tool === 'overlap') return undefined;
+
+  // Heirs are looked for once the conflict is settled. Until then, my outlines hide theirs.
+  return () => {
+    if (recipe.tool === 'merge') {
+      return openMerge([...new Set(recipe.standIds.flatMap((id) => heirOf(id) ?? []))]);
+    }
+    if (recipe.tool === 'newStand') {
+      return navigationRef.navigate('NewStand', { geometry: recipe.fields.geometry });
+    }
+    const standId = heirOf(recipe.standId);
+    if (recipe.tool === 'border') {
+      // A stand that is gone can be drawn anew, on its ground.
+      const own = standId === recipe.standId ? standId : undefined;
+      const given = recipe.boundaries[recipe.standId];
+      return openShapeTool({ name: 'Boundary', params: { standId: own, given } });
+    }
+    if (!standId) throw new Error(t('It does not cut through any stand.'));
+    openSplit({ standId, given: recipe.by, goalClass: recipe.goalClass });
+  };
 }
