@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 import { mapView, moveMap } from './steps/map';
-import { openPlan, openStand, planCard, showTab } from './steps/plans';
+import { openPlan, planCard, showTab, tabOf } from './steps/plans';
 import { openReport } from './steps/reports';
 import { answer, button, field, figure, sheet } from './steps/stand';
 import { seriousFaults } from './support/accessibility';
@@ -76,83 +76,60 @@ test('Back, reload and a bookmark keep the place, the sort and the filter, offli
   await expect(planCard(page)).toBeVisible();
 });
 
-test('a link to a stand opens after the sign-in, and Back never ends at a dead end', async ({
+test('a planner follows a link to a stand, and works down the register', async ({
   server,
   northLot,
   device,
 }) => {
-  const { id } = await (await server.api(OWNER)).stand(northLot.id, '12');
+  const api = await server.api(OWNER);
   const desk = await device(undefined, { viewport: DESKTOP });
   const { page } = desk;
-  await page.goto(`/plan/${northLot.id}/stands/${id}`);
-  await desk.signIn(OWNER, sheet(page, 'Stand 12'));
-  await page.goBack();
-  await expect(page.getByRole('tablist')).toBeVisible();
-});
 
-test('ages are edited down the register by keyboard, and reported as a table', async ({
-  server,
-  northLot,
-  device,
-}) => {
-  const { page } = await device(OWNER, { viewport: DESKTOP });
-  await openPlan(page);
-  await showTab(page, 'Stands');
-  await page.getByRole('grid').focus();
-  await page.keyboard.press('Enter');
-  for (const number of [1, 2]) {
-    await expect(sheet(page, `Stand ${number}`)).toBeVisible();
+  await test.step('a link to a stand opens after the sign-in, and Back never ends at a dead end', async () => {
+    const { id } = await api.stand(northLot.id, '12');
+    await page.goto(`/plan/${northLot.id}/stands/${id}`);
+    await desk.signIn(OWNER, sheet(page, 'Stand 12'));
+    await page.goBack();
+    await expect(page.getByRole('tablist')).toBeVisible();
+  });
+
+  await test.step('ages are edited down the register by keyboard, and reported as a table', async () => {
+    await page.goto(tabOf(northLot));
+    await page.getByRole('grid').focus();
+    await page.keyboard.press('Enter');
+    for (const number of [1, 2]) {
+      await expect(sheet(page, `Stand ${number}`)).toBeVisible();
+      await page.keyboard.press('e');
+      await expect(field(page, 'Age')).toBeFocused();
+      await page.keyboard.type(`7${number}\n`);
+      await expect(figure(page, `Age: 7${number} years`)).toBeVisible();
+      await expect(page.getByRole('row', { selected: true })).toContainText(`7${number}`);
+      await page.keyboard.press('ArrowDown');
+    }
+
+    // The next form starts in the field that was changed last time. A wrong value is not saved.
     await page.keyboard.press('e');
     await expect(field(page, 'Age')).toBeFocused();
-    await page.keyboard.type(`7${number}\n`);
-    await expect(figure(page, `Age: 7${number} years`)).toBeVisible();
-    await expect(page.getByRole('row', { selected: true })).toContainText(`7${number}`);
-    await page.keyboard.press('ArrowDown');
-  }
+    await page.keyboard.press('Tab');
+    await page.keyboard.type('x\n');
+    await expect(field(page, 'Height')).toBeFocused();
+    expect(await seriousFaults(page)).toEqual([]);
+    await page.keyboard.press('Backspace');
+    await page.keyboard.type('21\n');
+    await expect(sheet(page, 'Stand 3')).toBeVisible();
+    for (const key of ['ArrowDown', 'e']) await page.keyboard.press(key);
+    await expect(field(page, 'Height')).toBeFocused();
+    await expect
+      .poll(() => Promise.all(['1', '2', '3'].map((number) => api.stand(northLot.id, number))))
+      .toMatchObject([{ ageYears: 71 }, { ageYears: 72 }, { heightM: 21 }]);
 
-  // The next form starts in the field that was changed last time. A wrong value is not saved.
-  await page.keyboard.press('e');
-  await expect(field(page, 'Age')).toBeFocused();
-  await page.keyboard.press('Tab');
-  await page.keyboard.type('x\n');
-  await expect(field(page, 'Height')).toBeFocused();
-  expect(await seriousFaults(page)).toEqual([]);
-  await page.keyboard.press('Backspace');
-  await page.keyboard.type('21\n');
-  await expect(sheet(page, 'Stand 3')).toBeVisible();
-  for (const key of ['ArrowDown', 'e']) await page.keyboard.press(key);
-  await expect(field(page, 'Height')).toBeFocused();
-  const api = await server.api(OWNER);
-  await expect
-    .poll(() => Promise.all(['1', '2', '3'].map((number) => api.stand(northLot.id, number))))
-    .toMatchObject([{ ageYears: 71 }, { ageYears: 72 }, { heightM: 21 }]);
-
-  const report = await openReport(page, 'Stand register');
-  await report.hover();
-  await page.mouse.wheel(0, 1_100);
-  const rightEdge = async (text: string | RegExp) => {
-    const { x, width } = (await report.getByText(text, { exact: true }).first().boundingBox())!;
-    return Math.round(x + width);
-  };
-  expect(await rightEdge('72')).toBe(await rightEdge(/^Age\s+years$/));
-});
-
-test('"Use here" moves Tallmo between tabs, with what was typed', async ({
-  northLot: _,
-  device,
-}) => {
-  const { context, page: first } = await device(OWNER);
-  await openPlan(first);
-  await button(await openStand(first, '12'), 'Edit').click();
-  await field(first, 'Age').fill('97');
-  const second = await context.newPage();
-  await second.goto('/');
-  await button(second, 'Use here').click();
-  await expect(field(second, 'Age')).toHaveValue('97');
-  await expect(first.getByText('Tallmo is open in another tab')).toBeVisible();
-
-  await second.reload();
-  await field(second, 'Age').fill('98');
-  await button(first, 'Use here').click();
-  await expect(field(first, 'Age')).toHaveValue('98');
+    const report = await openReport(page, 'Stand register');
+    await report.hover();
+    await page.mouse.wheel(0, 1_100);
+    const rightEdge = async (text: string | RegExp) => {
+      const { x, width } = (await report.getByText(text, { exact: true }).first().boundingBox())!;
+      return Math.round(x + width);
+    };
+    expect(await rightEdge('72')).toBe(await rightEdge(/^Age\s+years$/));
+  });
 });

@@ -23,64 +23,6 @@ function expectFill(page: Page, point: LonLat, hex: string) {
   return expectColor(page, point, `#${Buffer.from(mixed).toString('hex')}`, 0.25);
 }
 
-test('a tap opens the stand, and each theme colours the stands as its legend says', async ({
-  northLot: _,
-  device,
-}) => {
-  const { page } = await device(OWNER);
-  await openPlan(page);
-  const stand = middleOf('13');
-  await expectNumber(page, stand);
-  await tapMap(page, [stand[0] + 0.001, stand[1]]);
-  await expect(page.getByRole('dialog', { name: 'Stand 13' })).toBeVisible();
-  await closeSheet(page);
-  expect(await seriousFaults(page)).toEqual([]);
-
-  for (const [theme, label, color] of [
-    ['Main species', 'Pine', PINE],
-    ['Age class', '120+ years', '#6a1b8a'],
-    ['Proposed operation', 'Final felling', FELLING],
-    ['Site index', '28–31 m', '#982d90'],
-  ] as const) {
-    await chooseLayers(page, 'Plain', theme);
-    await expect(page.getByRole('list', { name: `Legend: ${theme}` })).toContainText(label);
-    await expectFill(page, stand, color);
-  }
-  await chooseLayers(page, 'None');
-  await expect(page.getByRole('list', { name: 'Legend: Site index' })).toBeHidden();
-  await expectFill(page, stand, BARE_GROUND);
-  await tapMap(page, [stand[0] + 0.001, stand[1]]);
-  await expect(page.getByRole('dialog', { name: 'Stand 13' })).toBeVisible();
-});
-
-test("a colleague's edits appear on the open map", async ({ server, northLot, device }) => {
-  const { page } = await device(OWNER);
-  await openPlan(page);
-  await chooseLayers(page, 'Plain');
-  const editor = await server.api(EDITOR);
-  const planId = northLot.id;
-
-  await editor.editStand(planId, '13', { species: { spruce: 100 } });
-  await expectFill(page, middleOf('13'), SPRUCE);
-  await expectFill(page, middleOf('2'), PINE);
-
-  await editor.editStand(planId, '13', { geometry: squareAt(LAKE) });
-  await expectFill(page, LAKE, SPRUCE);
-  await expectColor(page, middleOf('13'), BARE_GROUND, 0.99);
-
-  await chooseLayers(page, 'Proposed operation');
-  await expectFill(page, LAKE, FELLING);
-  const stand = await editor.stand(planId, '13');
-  const operations = await editor.records(planId, 'operation');
-  const felling = operations.find(({ standId }) => standId === stand.id)!;
-  const remove = (entity: 'stand' | 'operation', { id, version }: typeof stand) =>
-    editor.push({ entity, planId, op: 'delete', entityId: id, baseVersion: version });
-  await remove('operation', felling);
-  await expectFill(page, LAKE, NO_CLASS);
-  await remove('stand', stand);
-  await expectColor(page, LAKE, BARE_GROUND, 0.99);
-});
-
 test('each plan remembers its view, theme and basemap', async ({ northLot: _, device }) => {
   const phone = await device(OWNER);
   await createPlan(phone.page, 'Lake ridge');
@@ -110,60 +52,113 @@ test('each plan remembers its view, theme and basemap', async ({ northLot: _, de
   await expect(page.getByRole('button', { name: 'Show the whole plan' })).toBeHidden();
 });
 
-test('a map that is first opened offline draws the stands and their numbers', async ({
+test("the map draws the plan's stands, offline and as they change", async ({
   server,
   northLot,
   device,
 }) => {
-  await (await server.api(OWNER)).editStand(northLot.id, '13', { number: 'åäö' });
+  const editor = await server.api(EDITOR);
+  const planId = northLot.id;
+  await editor.editStand(planId, '13', { number: 'åäö' });
   const phone = await device(OWNER);
-  await phone.page.getByRole('button', { name: 'Download for offline use' }).click();
-  await phone.page.getByRole('button', { name: /^Download about/ }).waitFor();
-  await closeSheet(phone.page);
-  await server.stop();
-  await phone.goOffline();
-
   const { page } = phone;
-  await openPlan(page);
-  await expectNumber(page, middleOf('13'));
-  await expectFill(page, middleOf('13'), PINE);
-  await page.getByRole('button', { name: 'Layer unavailable offline' }).first().click();
-  await expect(page.getByRole('radio', { name: 'Aerial' })).toContainText(
-    'Layer unavailable offline',
-  );
-  expect(await seriousFaults(page)).toEqual([]);
-  await closeSheet(page);
 
-  await server.start();
-  await phone.goOnline();
-  await expectBasemap(page, 'topographic');
-});
+  await test.step('a map that is first opened offline draws the stands and their numbers', async () => {
+    await page.getByRole('button', { name: 'Download for offline use' }).click();
+    await page.getByRole('button', { name: /^Download about/ }).waitFor();
+    await closeSheet(page);
+    await server.stop();
+    await phone.goOffline();
 
-test('beside the register, the open stand is outlined and brought into view', async ({
-  server,
-  northLot,
-  device,
-}) => {
-  const stand = await (await server.api(OWNER)).stand(northLot.id, '2');
-  const { page } = await device(OWNER, { viewport: DESKTOP });
-  await openPlan(page);
-  await mapDrawn(page);
-  await moveMap(page, middleOf('28.1'), 16);
-  await page.getByRole('rowheader').getByText('2', { exact: true }).click();
-  await expect.poll(async () => showsBox(await mapView(page), stand.box, NO_PADDING)).toBe(true);
-  await expectColor(page, stand.geometry.coordinates[0][0], '#fe640b', 0.05);
+    await openPlan(page);
+    await expectNumber(page, middleOf('13'));
+    await expectFill(page, middleOf('13'), PINE);
+    await page.getByRole('button', { name: 'Layer unavailable offline' }).first().click();
+    await expect(page.getByRole('radio', { name: 'Aerial' })).toContainText(
+      'Layer unavailable offline',
+    );
+    expect(await seriousFaults(page)).toEqual([]);
+    await closeSheet(page);
+
+    await server.start();
+    await phone.goOnline();
+    await expectBasemap(page, 'topographic');
+  });
+
+  await test.step('a tap opens the stand, and each theme colours the stands as its legend says', async () => {
+    const stand = middleOf('13');
+    await tapMap(page, [stand[0] + 0.001, stand[1]]);
+    await expect(page.getByRole('dialog', { name: 'Stand åäö' })).toBeVisible();
+    await closeSheet(page);
+    expect(await seriousFaults(page)).toEqual([]);
+
+    for (const [theme, label, color] of [
+      ['Main species', 'Pine', PINE],
+      ['Age class', '120+ years', '#6a1b8a'],
+      ['Proposed operation', 'Final felling', FELLING],
+      ['Site index', '28–31 m', '#982d90'],
+    ] as const) {
+      await chooseLayers(page, 'Plain', theme);
+      await expect(page.getByRole('list', { name: `Legend: ${theme}` })).toContainText(label);
+      await expectFill(page, stand, color);
+    }
+    await chooseLayers(page, 'None');
+    await expect(page.getByRole('list', { name: 'Legend: Site index' })).toBeHidden();
+    await expectFill(page, stand, BARE_GROUND);
+    await tapMap(page, [stand[0] + 0.001, stand[1]]);
+    await expect(page.getByRole('dialog', { name: 'Stand åäö' })).toBeVisible();
+    await closeSheet(page);
+  });
+
+  await test.step("a colleague's edits appear on the open map", async () => {
+    await chooseLayers(page, 'Main species');
+
+    await editor.editStand(planId, '13', { species: { spruce: 100 } });
+    await expectFill(page, middleOf('13'), SPRUCE);
+    await expectFill(page, middleOf('2'), PINE);
+
+    await editor.editStand(planId, '13', { geometry: squareAt(LAKE) });
+    await expectFill(page, LAKE, SPRUCE);
+    await expectColor(page, middleOf('13'), BARE_GROUND, 0.99);
+
+    await chooseLayers(page, 'Proposed operation');
+    await expectFill(page, LAKE, FELLING);
+    const stand = await editor.stand(planId, '13');
+    const operations = await editor.records(planId, 'operation');
+    const felling = operations.find(({ standId }) => standId === stand.id)!;
+    const remove = (entity: 'stand' | 'operation', { id, version }: typeof stand) =>
+      editor.push({ entity, planId, op: 'delete', entityId: id, baseVersion: version });
+    await remove('operation', felling);
+    await expectFill(page, LAKE, NO_CLASS);
+    await remove('stand', stand);
+    await expectColor(page, LAKE, BARE_GROUND, 0.99);
+  });
 });
 
 test.describe('a server with no topographic map', () => {
   test.use({ settings: { BASEMAP_TOPOGRAPHIC: '' } });
 
-  test('says so in the picker, and shows the other', async ({ northLot: _, device }) => {
-    const { page } = await device(OWNER);
+  test('still gives the planner a map', async ({ server, northLot, device }) => {
+    const { page } = await device(OWNER, { viewport: DESKTOP });
     await openPlan(page);
-    await expectBasemap(page, 'aerial');
-    await page.getByRole('button', { name: 'Map layers' }).click();
-    const topographic = page.getByRole('radio', { name: 'Topographic' });
-    await expect(topographic).toContainText('Your server has no source for this map');
-    await expect(topographic).toBeDisabled();
+
+    await test.step('the picker says so, and the other is shown', async () => {
+      await expectBasemap(page, 'aerial');
+      await page.getByRole('button', { name: 'Map layers' }).click();
+      const topographic = page.getByRole('radio', { name: 'Topographic' });
+      await expect(topographic).toContainText('Your server has no source for this map');
+      await expect(topographic).toBeDisabled();
+      await closeSheet(page);
+    });
+
+    await test.step('beside the register, the open stand is outlined and brought into view', async () => {
+      const stand = await (await server.api(OWNER)).stand(northLot.id, '2');
+      await moveMap(page, middleOf('28.1'), 16);
+      await page.getByRole('rowheader').getByText('2', { exact: true }).click();
+      await expect
+        .poll(async () => showsBox(await mapView(page), stand.box, NO_PADDING))
+        .toBe(true);
+      await expectColor(page, stand.geometry.coordinates[0][0], '#fe640b', 0.05);
+    });
   });
 });

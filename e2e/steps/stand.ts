@@ -7,6 +7,11 @@ export const button = (within: Page | Locator, name: string | RegExp) =>
 export const sheet = (page: Page, name: string | RegExp) =>
   page.getByRole('dialog', { name, exact: true });
 
+/** Closes the sheets with these names, from the top one down. */
+export async function closeSheets(page: Page, ...names: string[]) {
+  for (const name of names) await button(sheet(page, name), 'Close').click();
+}
+
 /** Answers the pop-up question that is on screen. */
 export const answer = (page: Page, name: string) =>
   button(page.getByRole('alertdialog'), name).click();
