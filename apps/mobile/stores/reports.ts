@@ -2,7 +2,7 @@ import { grouped, plural, t } from '@tallmo/domain/language';
 import { REPORTS, type ReportKind } from '@tallmo/domain/reports/kinds';
 import { reportMaps } from '@tallmo/domain/reports/mapDrawing';
 import { useMemo } from 'react';
-import { attributions } from '@/helpers/authorityWords';
+import { catalogueCaveat } from '@/helpers/authorityWords';
 import { dotted, formatDate } from '@/helpers/format';
 import type { Report } from '@/helpers/reports/html';
 import { useAreas, useCatalogue, useProtections } from './authority';
@@ -34,8 +34,9 @@ export function useReport(kind: ReportKind): Report {
   const { stands, isPart } = useChosenStands();
   const operations = useRecords('operation');
   const protections = useProtections();
-  const { layers, omissions } = useCatalogue();
-  const layerCaveat = `${omissions} ${attributions(layers)}`.trim();
+  const catalogue = useCatalogue();
+  const { layers } = catalogue;
+  const layerCaveat = catalogueCaveat(catalogue);
   const { title, build } = REPORTS[kind];
 
   const body = useMemo(() => {
