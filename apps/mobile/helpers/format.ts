@@ -2,7 +2,6 @@ import { formatDate, formatNumber } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import dayjs, { type ConfigType as Moment } from 'dayjs';
 
-export { formatCount } from '@tallmo/domain/figures';
 export { formatDate };
 
 /** "2027-01-05", as records keep a day. With no argument, today. */

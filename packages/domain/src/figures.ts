@@ -16,9 +16,9 @@ export function formatNumber(value: number, decimals = 0): string {
   return value < 0 && /[1-9]/.test(digits) ? `-${digits}` : digits;
 }
 
-/** "1 stand" or "5,000 stands" */
-export const formatCount = (count: number, one: string, many = `${one}s`) =>
-  `${grouped(count)} ${count === 1 ? one : many}`;
+/** "1 stand" or "5,000 stands", for the command line. What is translated uses `plural`. */
+export const formatCount = (count: number, one: string) =>
+  `${grouped(count)} ${one}${count === 1 ? '' : 's'}`;
 
 const dateFormats: Partial<Record<Language, Intl.DateTimeFormat>> = {};
 const DATE_PARTS = { day: 'numeric', month: 'short', year: 'numeric' } as const;

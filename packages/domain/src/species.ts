@@ -16,7 +16,6 @@ export const SPECIES_LABELS: Record<Species, string> = {
 };
 
 const TOTAL_RULE = rule(() => t('must total 100 %'));
-export const SPECIES_TOTAL_MESSAGE = t('Species must total 100 %');
 
 export const mixOf = <Value>(valueOf: (species: Species) => Value) => recordOf(SPECIES, valueOf);
 

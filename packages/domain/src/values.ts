@@ -68,5 +68,3 @@ export const email = z
       rule(() => t('That e-mail address is too long')),
     ),
   );
-
-export { grouped };

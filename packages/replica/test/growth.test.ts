@@ -2,7 +2,7 @@ import { readFileSync } from 'node:fs';
 import { asShown, projected, seasonOf } from '@tallmo/domain/growth';
 import { areaSummary } from '@tallmo/domain/reports/areaSummary';
 import { standRegister } from '@tallmo/domain/reports/standRegister';
-import { grouped } from '@tallmo/domain/values';
+import { grouped } from '@tallmo/domain/language';
 import { expect, test, vi } from 'vitest';
 import { emptyPlan } from '../../../apps/server/test/import/emptyPlan';
 import { northLotPath } from '../../../apps/server/test/import/files';

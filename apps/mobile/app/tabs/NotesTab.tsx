@@ -4,11 +4,10 @@ import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyin
 import { faNoteSticky } from '@fortawesome/free-solid-svg-icons/faNoteSticky';
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { useNavigation } from '@react-navigation/native';
-import { plural, t } from '@tallmo/domain/language';
+import { grouped, plural, t } from '@tallmo/domain/language';
 import { newestFirst } from '@tallmo/domain/lists';
 import { NOTE_FILTERS, searchNotes, type NoteFilter } from '@tallmo/domain/notes/inbox';
 import type { Note } from '@tallmo/domain/records/note';
-import { grouped } from '@tallmo/domain/values';
 import { useMemo, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button } from '@/components/kit/Button';

@@ -1,7 +1,6 @@
 import { inspect } from 'node:util';
-import { plural, t } from '@tallmo/domain/language';
+import { grouped, plural, t } from '@tallmo/domain/language';
 import type { Problem } from '@tallmo/domain/transfer/wire';
-import { grouped } from '@tallmo/domain/values';
 
 /** A problem that ends the reading. */
 export class Refusal extends Error {

@@ -1,6 +1,5 @@
-import { t } from '@tallmo/domain/language';
+import { grouped, t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
-import { grouped } from '@tallmo/domain/values';
 import { Refusal } from './problems';
 
 export interface SourceFile {

@@ -5,7 +5,6 @@ import { defineKind, type Stamp, type ValuesOf } from './kind';
 
 export const commentKind = defineKind({
   label: t('Comment'),
-  plural: 'comments',
   fields: {
     standId: field.id(t('Stand')),
     text: field.requiredText(t('Comment'), LIMITS.textLength),

@@ -9,7 +9,6 @@ export type ValuesOf<Kind extends { fields: FieldTable }> = {
 /** All that the server, the replica and the screens need to know about one kind of record. */
 export interface RecordKind<Table extends FieldTable = FieldTable> {
   label: string;
-  plural: string;
   /** The fields that a change may set. */
   fields: Table;
   defaults: Partial<ValuesOf<{ fields: Table }>>;

@@ -13,7 +13,6 @@ const photoKeys = list(photoKey).max(
 
 export const noteKind = defineKind({
   label: t('Note'),
-  plural: 'notes',
   fields: {
     title: field.requiredText(t('Title'), LIMITS.nameLength),
     text: field.text(t('Text'), LIMITS.textLength),

@@ -16,7 +16,6 @@ export const OPERATION_TYPES = Object.keys(OPERATION_LABELS) as OperationType[];
 
 export const operationKind = defineKind({
   label: t('Operation'),
-  plural: 'operations',
   fields: {
     standId: field.id(t('Stand')),
     type: field.choice(t('Type'), OPERATION_LABELS),

@@ -7,7 +7,6 @@ import { defineKind, type Stamp, type ValuesOf } from './kind';
 
 export const planKind = defineKind({
   label: t('Plan'),
-  plural: 'plans',
   fields: {
     name: field.requiredText(t('Name'), LIMITS.nameLength),
     municipality: field.of('text', t('Municipality'), text(LIMITS.nameLength).trim(), {

@@ -20,7 +20,6 @@ const { ageYears, heightM, volumeM3Ha } = standKind.fields;
 
 export const samplePlotKind = defineKind({
   label: t('Sample plot'),
-  plural: 'sample plots',
   fields: {
     standId: field.id(t('Stand')),
     lat: field.decimal(t('Latitude'), -90, 90),

@@ -66,7 +66,6 @@ const otherColumns = z
 
 export const standKind = defineKind({
   label: t('Stand'),
-  plural: 'stands',
   fields: {
     number: field.requiredText(t('Number'), 40, {
       columnNames:

@@ -20,7 +20,6 @@ const points = list(trackPoint).max(LIMITS.geometryPoints, rule(pointLimitRule))
 
 export const trackKind = defineKind({
   label: t('Track'),
-  plural: 'tracks',
   fields: {
     name: field.of('text', t('Name'), text(LIMITS.nameLength).trim(), { default: '' }),
     points: field.of('json', t('Route'), points),

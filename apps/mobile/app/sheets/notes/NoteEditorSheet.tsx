@@ -1,8 +1,7 @@
 import { faFlag } from '@fortawesome/free-solid-svg-icons/faFlag';
-import { t } from '@tallmo/domain/language';
+import { grouped, t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { noteKind } from '@tallmo/domain/records/note';
-import { grouped } from '@tallmo/domain/values';
 import { useEffect, useEffectEvent, useLayoutEffect } from 'react';
 import { Card, CardLine } from '@/components/kit/Card';
 import { DateField } from '@/components/kit/DateField';

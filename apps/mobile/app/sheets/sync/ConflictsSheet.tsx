@@ -1,5 +1,4 @@
-import { plural, t } from '@tallmo/domain/language';
-import { grouped } from '@tallmo/domain/values';
+import { grouped, plural, t } from '@tallmo/domain/language';
 import type { Conflict } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
