@@ -7,6 +7,17 @@ interface Props {
   figures: readonly { label: string; value: string; detail?: string }[];
 }
 
+/** The unit is set smaller, so that "267 m³sk/ha" fits a third of a small phone. */
+function Value({ text }: { text: string }) {
+  const [, amount = text, unit] = /^([\d.,\u00a0]+ )(\D+)$/.exec(text) ?? [];
+  return (
+    <Text variant="heading" centered>
+      {amount}
+      {!!unit && <Text variant="pill">{unit}</Text>}
+    </Text>
+  );
+}
+
 /** Cells of label over value. Put them in a `Card` or a `FloatingPanel`. */
 export function Figures({ figures }: Props) {
   const columns = useLargeText() && figures.length > 3 ? 2 : Math.min(figures.length, 3);
@@ -29,9 +40,7 @@ export function Figures({ figures }: Props) {
           <Text variant="value" tone="muted" centered>
             {label}
           </Text>
-          <Text variant="heading" centered>
-            {value}
-          </Text>
+          <Value text={value} />
           {!!detail && (
             <Text variant="caption" tone="muted" centered>
               {detail}
