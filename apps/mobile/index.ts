@@ -1,12 +1,14 @@
 import './startLanguage';
 import { registerRootComponent } from 'expo';
 import { preventAutoHideAsync } from 'expo-splash-screen';
+import { markPageLanguage } from '@/app/addressBar';
 import { App } from '@/app/App';
 import { startScopes } from '@/app/scopes';
 import { startAppUpdates } from '@/services/appUpdate';
 import { followBrowserConnection } from '@/services/syncTriggers';
 
 void preventAutoHideAsync();
+markPageLanguage();
 startAppUpdates();
 followBrowserConnection();
 startScopes();

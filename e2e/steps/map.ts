@@ -9,7 +9,7 @@ export type Rgb = [red: number, green: number, blue: number];
 /** MapLibre writes the view to the address bar at most this often. */
 const ADDRESS_MS = 300;
 
-export const mapOf = (page: Page) => page.locator('canvas[aria-label="Map"]');
+export const mapOf = (page: Page) => page.locator('canvas.maplibregl-canvas');
 
 export async function mapDrawn(page: Page): Promise<void> {
   await page.evaluate(() => new Promise(requestAnimationFrame));

@@ -10,7 +10,7 @@ export async function openReport(page: Page, title: string) {
 }
 
 /** Taps Export to PDF. Headless Chromium shows no print dialog, so this gives its HTML. */
-export async function printedPages(page: Page): Promise<string> {
+export async function printedPages(page: Page, label = 'Export to PDF'): Promise<string> {
   const watch = await page.evaluateHandle(() => ({
     printed: new Promise<string>((resolve) => {
       document.addEventListener(
@@ -21,7 +21,7 @@ export async function printedPages(page: Page): Promise<string> {
       );
     }),
   }));
-  await button(page, 'Export to PDF').click();
+  await button(page, label).click();
   return watch.evaluate(({ printed }) => printed);
 }
 

@@ -47,6 +47,11 @@ export function startingRoutes(kept: Route[] | undefined): Route[] | undefined {
   return resumes ? kept : routesTo(asked);
 }
 
+/** A screen reader chooses its voice by it. */
+export function markPageLanguage(): void {
+  document.documentElement.lang = language();
+}
+
 function titleOf(to: Destination): string {
   if (to.page !== 'Plan') return 'Tallmo';
   const plan = plans$.peek().find(({ id }) => id === to.planId);
@@ -88,8 +93,6 @@ const isStep = (from: Destination, to: Destination) =>
  * view in the earlier address.
  */
 export function followAddressBar(): () => void {
-  // A screen reader chooses its voice by this.
-  document.documentElement.lang = language();
   let queriedPlan: unknown;
   let hasSettled = false;
   let timer: ReturnType<typeof setTimeout>;

@@ -1,3 +1,4 @@
+import { t } from '@tallmo/domain/language';
 import type { CameraView } from '@tallmo/domain/maps/viewport';
 import { useEffect, useLayoutEffect, useRef } from 'react';
 import { useLatest } from '@/components/kit/hooks';
@@ -50,6 +51,7 @@ export function BrowserMap(props: CanvasProps) {
       touchPitch: false,
       renderWorldCopies: false,
       attributionControl: false,
+      locale: { 'Map.Title': t('Map') },
       fadeDuration: 0,
     });
     const setBusy = (busy: boolean) => void (map.getCanvas().ariaBusy = String(busy));

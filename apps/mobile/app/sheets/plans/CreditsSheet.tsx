@@ -9,7 +9,7 @@ export function CreditsSheet() {
       <Card rows title={t('Maps')}>
         <Row label={t('Authority layers')} detail="© Skogsstyrelsen · CC BY 4.0" />
         <Row label={t('Basemaps')} detail={t('Chosen by your server, and credited on the map')} />
-        <Row label="MapLibre" detail="© MapLibre contributors · BSD and MIT" />
+        <Row label="MapLibre" detail="© MapLibre contributors · BSD, MIT" />
         <Row label="GeographicLib" detail="© Charles Karney · MIT" />
       </Card>
       <Card rows title={t('Look')}>
