@@ -24,7 +24,7 @@ export async function startMailCatcher() {
     closeTimeout: 100,
     onData(stream, { envelope }, done) {
       simpleParser(stream).then(({ subject = '', text = '' }) => {
-        const code = /code is (\d+)/.exec(text)?.[1];
+        const code = /(?:code is|kod till Tallmo är) (\d+)/.exec(text)?.[1];
         for (const { address } of envelope.rcptTo) {
           const mail = { to: address, subject, text, code, at: new Date() };
           messages.push(mail);
