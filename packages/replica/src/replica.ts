@@ -4,7 +4,7 @@ import type { PhotoPorts } from './photos/ports';
 import type { Ports } from './ports';
 import { readConflicts, type ConflictReading } from './queue/conflicts';
 import { Form, listDrafts, type WholeRecord } from './queue/form';
-import { resolveConflicts, type Choice } from './queue/resolve';
+import { previewChoice, resolveConflicts, type Choice } from './queue/resolve';
 import { readWhole, saveEdits, type Edit, type SaveLabel } from './queue/save';
 import { previewUndo, undo, type UndoTarget } from './queue/undo';
 import { discardCards, listDependents, listWaiting, retryCards } from './queue/waiting';
@@ -74,6 +74,8 @@ export async function openReplica(ports: Ports) {
     discard: (seqs: number | number[]) => discardCards(store, seqs),
     readConflicts: (seqs: number[]) => readConflicts(store, seqs),
     readConflict: async (seq: number) => (await readConflicts(store, [seq]))[0] as ConflictReading,
+    /** What else a choice drops, and the facts that it keeps. Ask first if it drops any. */
+    previewChoice: (choice: Choice) => previewChoice(store, choice),
     resolve: (choices: Choice[]) => resolveConflicts(store, choices),
     history: (ref: RecordRef) => new History(store, link, ref),
     previewUndo: (target: UndoTarget) => previewUndo(store, target),

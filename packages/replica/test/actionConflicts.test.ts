@@ -41,6 +41,17 @@ describe("a record's waiting edits", () => {
     expect([mine.cards(), mine.stand(standId).ageYears]).toEqual([[], 41]);
   });
 
+  test('keep a value that I put back after their change to it had arrived', async () => {
+    const { mine, theirs, planId, standId, onServer } = await setUp();
+    await mine.edit(standId, { siteIndex: 'T24' });
+    await theyEdit(theirs, standId, { heightM: 13 });
+    await mine.replica.download(planId);
+    await mine.edit(standId, { heightM: 12 });
+    await mine.sync();
+    await mine.choose('mine');
+    expect((await onServer(standId)).data).toMatchObject({ siteIndex: 'T24', heightM: 12 });
+  });
+
   test("raise none if the colleague's cancel each other", async () => {
     const { mine, theirs, standId, onServer } = await setUp();
     await mine.edit(standId, { heightM: 20 });
@@ -124,6 +135,20 @@ describe('an action of several changes', () => {
     expect((await onServer(plot.id)).data).toMatchObject({ appliedToStand });
     expect((await onServer(standId)).data).toMatchObject({ volumeM3Ha });
     expect([mine.cards(), mine.view.list('operation').length]).toEqual([[], operations]);
+  });
+
+  test('tells first what a choice of fields would drop, and only that', async () => {
+    const { mine, standId } = await applyPlot();
+    await mine.edit(standId, { heightM: 20 });
+    const conflict = await mine.conflict();
+    const goesWith = async (keep) =>
+      (await mine.replica.previewChoice({ conflict, keep })).goesWith;
+    expect(await goesWith(['volumeM3Ha'])).toEqual([]);
+    expect(await goesWith(['heightM'])).toMatchObject([{ ref: { entity: 'operation' } }]);
+    expect(await mine.conflict()).toEqual(conflict);
+    await mine.choose(['heightM']);
+    expect([mine.cards(), mine.view.list('operation')]).toEqual([[], []]);
+    expect(mine.stand(standId)).toMatchObject({ heightM: 20, volumeM3Ha: 200 });
   });
 
   test('that loses does not mark an earlier plot as applied', async () => {

@@ -141,11 +141,54 @@ describe('what a colleague did after the backup', () => {
     expect([mine.view.list('stand').length, mine.stand(standIds[0]).heightM]).toEqual([3, 21]);
   });
 
+  test('gives way to my waiting edit when I send it, and goes to the history', async () => {
+    const { mine, standIds, lost, onServer } = await lostWork();
+    await mine.edit(standIds[0], { heightM: 25 });
+    await mine.replica.retry(lost().find(({ action }) => action === 'update').seq);
+    await syncAll(mine);
+    expect((await onServer(standIds[0])).data.heightM).toBe(25);
+    expect((await mine.past(standIds[0]))[0].changes).toMatchObject([
+      { values: { heightM: 20 }, lost: ['heightM'] },
+    ]);
+  });
+
   test('can be dropped, with the work that needs it', async () => {
     const { mine, lost } = await lostWork();
     const seqs = lost().map(({ seq }) => seq);
     expect(mine.replica.dependents(seqs)).toMatchObject([{ ref: { entity: 'operation' } }]);
     await mine.replica.discard(seqs);
+    expect(mine.cards()).toEqual([]);
+  });
+});
+
+describe.each(['before', 'after'])('a stand that is deleted %s my first sync', (when) => {
+  /** The server loses a height of 20 that I have seen. Then the stand gets these edits, and is deleted. */
+  async function deletedSince(...edits) {
+    const scene = await twoDevices(server);
+    const { mine, owner, planId, standId } = scene;
+    const restore = await backUp(server);
+    await push(owner, change(planId, 'stand', standId, 1, { heightM: 20 }));
+    await syncAll(mine);
+    await restore();
+    if (when === 'after') await syncAll(mine);
+    for (const [index, fields] of [...edits, undefined].entries())
+      await push(owner, change(planId, 'stand', standId, 1 + index, fields));
+    await syncAll(mine);
+    return scene;
+  }
+
+  test('leaves its lost value in sight, and comes back with it', async () => {
+    const { mine, standId, onServer } = await deletedSince();
+    expect(mine.cards()).toEqual(['lost restore stand']);
+    const [{ seq, values, previous }] = mine.waiting();
+    expect([values, previous.heightM]).toEqual([{ heightM: 20 }, 12]);
+    await mine.replica.retry(seq);
+    await syncAll(mine);
+    expect([mine.cards(), (await onServer(standId)).data.heightM]).toEqual([[], 20]);
+  });
+
+  test('leaves no card if the value had come back', async () => {
+    const { mine } = await deletedSince({ heightM: 20 });
     expect(mine.cards()).toEqual([]);
   });
 });

@@ -1,5 +1,4 @@
 import { t } from '@tallmo/domain/language';
-import { standIdOf } from '@tallmo/domain/wording/changes';
 import { theRecord } from '@tallmo/domain/wording/kinds';
 import type { Choice, Conflict } from '@tallmo/replica';
 import { anotherTry } from '@/components/boundary/openTools';
@@ -12,26 +11,23 @@ import { replica } from '@/stores/replica';
 import { ChangesCard } from './ChangeList';
 import type { Choices } from './conflictChoices';
 
-/** What keeping theirs does besides dropping my side of the disputes. */
-export function Fallout({ conflicts }: { conflicts: Conflict[] }) {
+type FalloutProps = Pick<Conflict, 'goesWith' | 'facts'>;
+
+/** What a choice does besides dropping my side of the disputes. */
+export function Fallout({ goesWith, facts }: FalloutProps) {
   return (
     <Stack>
-      <ChangesCard
-        title={t('This goes too')}
-        changes={conflicts.flatMap(({ orphans, goesWith }) => [...orphans, ...goesWith])}
-      />
-      <ChangesCard title={t('This is kept')} changes={conflicts.flatMap(({ facts }) => facts)} />
+      <ChangesCard title={t('This goes too')} changes={goesWith} />
+      <ChangesCard title={t('This is kept')} changes={facts} />
     </Stack>
   );
 }
 
-export const dropsMore = ({ orphans, goesWith }: Conflict) => orphans.length + goesWith.length > 0;
-
-const confirmFallout = (conflict: Conflict) =>
+const confirmFallout = (fallout: FalloutProps) =>
   confirm({
     title: t('Keep theirs, and drop more?'),
     message: t("Some of your work can't stand without your change."),
-    content: <Fallout conflicts={[conflict]} />,
+    content: <Fallout {...fallout} />,
     confirmLabel: t('Keep theirs'),
     destructive: true,
   });
@@ -41,11 +37,8 @@ export function ConflictButtons({ conflict, choices }: { conflict: Conflict; cho
   const { side, records, byRecord } = choices;
   const { run: settle } = useAction(
     async (keep: Choice['keep'], next: () => void = () => toast(t('Conflict settled'))) => {
-      const losesWork =
-        typeof keep === 'object' && 'records' in keep && losesOrphans(conflict, records);
-      const asks = keep === 'theirs' ? dropsMore(conflict) : losesWork;
-      if (asks && !(await confirmFallout(losesWork ? { ...conflict, goesWith: [] } : conflict)))
-        return;
+      const fallout = await replica().previewChoice({ conflict, keep });
+      if (fallout.goesWith.length > 0 && !(await confirmFallout(fallout))) return;
       await replica().resolve([{ conflict, keep }]);
       next();
     },
@@ -120,6 +113,3 @@ export function ConflictButtons({ conflict, choices }: { conflict: Conflict; cho
     </>
   );
 }
-
-const losesOrphans = ({ orphans }: Conflict, records: Choices['records']) =>
-  orphans.some((orphan) => records[standIdOf(orphan) ?? ''] === 'theirs');

@@ -82,7 +82,8 @@ export function WaitingCard({ change }: { change: WaitingChange }) {
   const { navigate } = useNavigation();
   const { seq, state, changes } = change;
   const retry = useAction(() => replica().retry(seq));
-  const isLostEdit = state === 'lost' && change.action === 'update';
+  const isLostEdit =
+    state === 'lost' && change.action !== 'create' && toldFields(change).length > 0;
   const body =
     changes.length > 1 ? (
       <ChangeList key={seq} changes={changes} />

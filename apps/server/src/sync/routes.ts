@@ -35,7 +35,7 @@ const pullQuery = z.object({
 const historyQuery = z.object({
   before: z.coerce.number('before must be a seq.').int('before must be a seq.').optional(),
   limit: atMost(LIMITS.pullRecords, 1, 'limit must be 1 or more.').transform(Math.floor).optional(),
-  with: z.literal('work', 'with can only be "work".').optional(),
+  with: z.enum(['work', 'taken'], 'with can only be "work" or "taken".').optional(),
 });
 
 /** What a request's parameters ask of the account's feed, or of a plan's. */

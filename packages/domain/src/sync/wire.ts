@@ -159,6 +159,8 @@ export interface HistoryEntry extends Authorship {
   values: Values;
   /** What those fields held just before. */
   previous: Values;
+  /** With `with=taken`, on a delete that still stands: the record's values, less its shape. */
+  taken?: Values;
   /** When the server received it. */
   at: string;
   /** As the change had them, but that every entry of an action has its kind and details. */

@@ -22,7 +22,7 @@ import {
   type Step,
 } from './action';
 import { compareSides, disputedBy, stepsInDispute } from './disputes';
-import { falloutOf, groundOwner } from './fallout';
+import { falloutOf, groundOwner, type Fallout } from './fallout';
 import type { ActionList } from './queue';
 import { outlookOf, type AnyEdit } from './save';
 import { toldChange, type RecordChange } from './waiting';
@@ -282,6 +282,13 @@ export function lostWith({ steps, orphans, theirs }: Stake): Step[] {
   return last?.change.op === 'delete' && !theirs?.deleted ? [last] : [...steps, ...orphans];
 }
 
+export const toldFallout = ({ dropped, facts }: Fallout) => ({
+  goesWith: dropped.map(toldChange),
+  facts: facts.map(({ action, change, patch }) =>
+    toldChange({ action, change: { ...change, ...patch } }),
+  ),
+});
+
 async function readingOf(store: Store, found: Case | undefined): Promise<ConflictReading> {
   if (!found) return { status: 'settled' };
   const { queue, marks } = store;
@@ -296,7 +303,7 @@ async function readingOf(store: Store, found: Case | undefined): Promise<Conflic
 
   const disputes = stakes.map((stake) => disputeOf(stake, head));
   const { lost, falling } = concession(found, !!reshaping);
-  const { dropped, facts } = await falloutOf(queue, lost, falling, readPlan);
+  const fallout = await falloutOf(queue, lost, falling, readPlan);
   const bereft = stakes.find(({ orphans }) => orphans.length > 0);
   const stand = bereft && deletedStandIn(bereft);
   const ground = stand ? [stand.lon, stand.lat] : bereft?.theirs?.labelPoint;
@@ -307,10 +314,7 @@ async function readingOf(store: Store, found: Case | undefined): Promise<Conflic
     seq: head.seq,
     label: head.label,
     disputes,
-    goesWith: dropped.map(toldChange),
-    facts: facts.map(({ action, change, patch }) =>
-      toldChange({ action, change: { ...change, ...patch } }),
-    ),
+    ...toldFallout(fallout),
     orphans: stakes.flatMap(({ orphans }) => orphans.map(toldChange)),
     heir: heir && { id: heir.id, number: heir.number },
     outlines: reshaping && (await outlinesOf(found, reshaping)),

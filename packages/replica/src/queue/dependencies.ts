@@ -145,6 +145,14 @@ export function removeSteps(revision: Revision, { place }: Action, steps: Step[]
     revision.update(action, { changes: action.changes.filter(({ ref }) => !gone.has(ref)) });
 }
 
+/** A value that loses before it was judged has left no trace, so it is sent to the history. */
+export function concede(revision: Revision, { action, change }: Step, payload: Values): void {
+  if (change.rival || change.op === 'create' || isEmpty(payload)) return;
+  const { planId, planName, createdAt } = action;
+  const changes = [{ ...change, id: revision.newId(), payload, previous: {}, settles: undefined }];
+  revision.add({ planId, planName, createdAt, changes, state: 'conceded' });
+}
+
 /** Lets a stuck action go again, if none of its changes is still disputed or refused. */
 export function release(revision: Revision, { place }: Action): void {
   const action = revision.at(place);

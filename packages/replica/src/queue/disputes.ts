@@ -4,7 +4,7 @@ import { dequal } from 'dequal';
 import type { Copy } from '../storage/copies';
 import { reshapes, type Action, type LocalChange, type Step } from './action';
 import type { ActionList } from './queue';
-import { differingValues, isEmpty, namesIn, valueNames } from './values';
+import { differingValues, isEmpty, namesIn, sameValue, valueNames } from './values';
 
 /** The record that a change's conflict is about, and the version in which the server had it. */
 export function disputedBy({ ref, rival, failure }: LocalChange) {
@@ -31,13 +31,16 @@ export function compareSides({ entity }: RecordRef, steps: Step[], theirs: Copy)
   const named = namesIn(entity, mine);
   const set = valueNames(entity).filter((name) => named.includes(name));
   const isKnown = !isEmpty(earlier);
+  const differing = isKnown ? differingValues(entity, mine, began, set) : set;
   // Saving a figure dates it, so one that went away and came back differs only in that.
-  const cameBack = (name: string) =>
-    dequal(mine[name], began[name]) &&
-    steps.some(({ change: { payload } }) => name in payload && !dequal(payload[name], mine[name]));
-  const changed = isKnown
-    ? differingValues(entity, mine, began, set).filter((name) => !cameBack(name))
-    : set;
+  const isAsItBegan = (name: string) =>
+    !differing.includes(name) || dequal(mine[name], began[name]);
+  // If I never changed it myself, I am putting back what they changed.
+  const wentAway = (name: string) =>
+    steps.some(
+      ({ change: { payload } }) => name in payload && !sameValue(entity, name, payload, mine),
+    );
+  const changed = set.filter((name) => !(isKnown && isAsItBegan(name) && wentAway(name)));
   // A deleted copy has the values that this device last saw, which the server may never have had.
   const news = theirs.deleted ? changed : differingValues(entity, mine, theirs, changed);
   const theyChanged = isKnown ? differingValues(entity, began, theirs) : news;

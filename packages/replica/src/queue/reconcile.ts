@@ -138,10 +138,14 @@ function reviewLoss(revision: Revision, action: Action, copyOf: CopyOf): void {
     (copy.version === previous.version && copy.updatedAt === previous.updatedAt)
   )
     return;
-  const lacking = differingValues(ref.entity, payload, copy, namesIn(ref.entity, payload));
-  if (copy.deleted || (op !== 'delete' && lacking.length === 0)) return revision.remove(action);
+  const names = namesIn(ref.entity, payload);
+  // Only the history can tell what a record held when it was deleted.
+  const lacking = copy.deleted ? names : differingValues(ref.entity, payload, copy, names);
+  const isGoneForGood = copy.deleted && kindOf(ref.entity).conflictRule === 'author';
+  if (op === 'delete' ? copy.deleted : isGoneForGood || lacking.length === 0)
+    return revision.remove(action);
   revision.amend(step, {
-    op: op === 'delete' ? op : 'update',
+    op: copy.deleted ? 'restore' : op === 'delete' ? op : 'update',
     ...withFigures(ref.entity, pickValues(ref.entity, payload, lacking)),
     previous: copy,
   });

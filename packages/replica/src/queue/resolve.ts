@@ -1,7 +1,7 @@
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { keyOf, type Values } from '@tallmo/domain/records/kinds';
 import { regainGround } from '@tallmo/domain/reshaping/refit';
-import type { Transaction } from '../storage/database';
+import type { Reader } from '../storage/rows';
 import type { Store } from '../store';
 import { movesGround, standOf, valuesAfter, type Action, type Step } from './action';
 import {
@@ -10,18 +10,19 @@ import {
   lostWith,
   readCases,
   reshapingOf,
+  toldFallout,
   type Case,
   type Conflict,
   type Dispute,
   type Stake,
 } from './conflicts';
-import { dropSteps, release, removeSteps, renew } from './dependencies';
+import { concede, dropSteps, release, removeSteps, renew } from './dependencies';
 import { compareSides } from './disputes';
 import { falloutOf } from './fallout';
-import type { Revision } from './queue';
+import { Revision } from './queue';
 import { reviseByHand } from './reconcile';
 import { draftAction, previousFor, type AnyEdit } from './save';
-import { isEmpty, namesIn, pickValues } from './values';
+import { namesIn, pickValues } from './values';
 
 /** All of my side of a record, none of it, or these of its fields. */
 type Keep = 'mine' | 'theirs' | string[];
@@ -34,16 +35,8 @@ export interface Choice {
 
 interface Settling {
   store: Store;
-  tx: Transaction;
+  sql: Reader;
   revision: Revision;
-}
-
-/** A value that loses before it was judged has left no trace, so it is sent to the history. */
-function concede(revision: Revision, { action, change }: Step, payload: Values): void {
-  if (change.rival || change.op === 'create' || isEmpty(payload)) return;
-  const { planId, planName, createdAt } = action;
-  const changes = [{ ...change, id: revision.newId(), payload, previous: {}, settles: undefined }];
-  revision.add({ planId, planName, createdAt, changes, state: 'conceded' });
 }
 
 /** The changes after `place` were not made on what a record now becomes, so they are checked anew. */
@@ -53,7 +46,7 @@ function setLaterAdrift(revision: Revision, { action, change }: Step): void {
   }
 }
 
-/** Drops the changes that lost, with all that goes with them but the facts. */
+/** Drops the changes that lost, with all that goes with them but the facts. Gives what else went. */
 async function giveUp(revision: Revision, found: Case, lost: Step[], falling: Action[] = []) {
   const { dropped, facts } = await falloutOf(revision, lost, falling, found.readPlan);
   const disputed = new Set(found.stakes.map(({ ref }) => keyOf(ref)));
@@ -65,6 +58,8 @@ async function giveUp(revision: Revision, found: Case, lost: Step[], falling: Ac
     revision.amend(step, { ...patch, id: revision.newId(), failure: undefined });
     revision.update(step.action, { label: undefined, recipe: undefined });
   }
+  const orphans = lost.filter(({ change }) => !disputed.has(keyOf(change.ref)));
+  return { dropped: [...orphans, ...dropped], facts };
 }
 
 /**
@@ -112,7 +107,7 @@ function insist(revision: Revision, { ref, steps }: Stake, dispute: Dispute, dro
 }
 
 /** Brings back what they deleted, ahead of my work on it. */
-async function restore({ store, tx, revision }: Settling, found: Case, stakes: Stake[]) {
+async function restore({ store, sql, revision }: Settling, found: Case, stakes: Stake[]) {
   const { planId } = found.head;
   const edits: AnyEdit[] = [];
   let beforePlace = Infinity;
@@ -136,7 +131,7 @@ async function restore({ store, tx, revision }: Settling, found: Case, stakes: S
   for (const action of found.actions) release(revision, action);
   if (edits.length === 0) return;
 
-  const action = await draftAction(store, tx, revision, planId, edits, { beforePlace });
+  const action = await draftAction(store, sql, revision, planId, edits, { beforePlace });
   for (const change of action.changes.filter(({ op }) => op !== 'restore')) {
     setLaterAdrift(revision, { action: { ...found.head, place: beforePlace - 1 }, change });
   }
@@ -174,9 +169,9 @@ async function moveWork({ revision }: Settling, found: Case, standId: string) {
 }
 
 /** Replaces a reshaping's changes with those that it gives on their plan. */
-async function redoOn({ store, tx, revision }: Settling, { head }: Case, edits: AnyEdit[]) {
+async function redoOn({ store, sql, revision }: Settling, { head }: Case, edits: AnyEdit[]) {
   const place = { beforePlace: head.place };
-  const { changes, adrift } = await draftAction(store, tx, revision, head.planId, edits, place);
+  const { changes, adrift } = await draftAction(store, sql, revision, head.planId, edits, place);
   const former = new Map(head.changes.map((change) => [keyOf(change.ref), change]));
   for (const change of changes) {
     const old = former.get(keyOf(change.ref));
@@ -191,14 +186,20 @@ async function redoOn({ store, tx, revision }: Settling, { head }: Case, edits: 
   release(revision, head);
 }
 
-async function settle(settling: Settling, found: Case, { conflict, keep }: Choice) {
-  const { revision } = settling;
+async function settle(settling: Settling, found: Case | undefined, { conflict, keep }: Choice) {
+  const { store, revision } = settling;
+  const isCurrent =
+    found?.changeId === conflict.changeId &&
+    found.stakes.length === conflict.disputes.length &&
+    conflict.epoch === store.marks.get('epoch') &&
+    found.stakes.every(({ ref }) => revision.formsOf(ref).length === 0);
+  if (!isCurrent) return;
   if (keep === 'theirs') {
     const { lost, falling } = concession(found, !!conflict.outlines);
-    await giveUp(revision, found, lost, falling);
+    const fallout = await giveUp(revision, found, lost, falling);
     for (const action of [...falling, ...lost.map((step) => step.action)])
       release(revision, action);
-    return;
+    return fallout;
   }
   // These are made on the copies as they are now, so those must be what the dialog showed.
   const isAsShown = found.stakes.every(
@@ -233,29 +234,33 @@ async function settle(settling: Settling, found: Case, { conflict, keep }: Choic
     action: revision.at(action.place) as Action,
     change,
   }));
-  if (current.length > 0) await giveUp(revision, found, current);
+  const fallout = current.length > 0 ? await giveUp(revision, found, current) : undefined;
   await restore(settling, found, restored);
+  return fallout;
 }
 
 export const resolveConflicts = (store: Store, choices: Choice[]) =>
-  reviseByHand(store, async (tx, revision) => {
+  reviseByHand(store, async (sql, revision) => {
     const seqs = choices.map(({ conflict }) => conflict.seq);
-    const caseOf = await readCases(store, tx, revision, seqs);
+    const caseOf = await readCases(store, sql, revision, seqs);
     for (const choice of choices) {
-      const { seq, changeId, epoch } = choice.conflict;
-      const found = caseOf(seq);
-      const isCurrent =
-        found?.changeId === changeId &&
-        found.stakes.length === choice.conflict.disputes.length &&
-        epoch === store.marks.get('epoch') &&
-        found.stakes.every(({ ref }) => revision.formsOf(ref).length === 0);
-      if (isCurrent) await settle({ store, tx, revision }, found, choice);
+      await settle({ store, sql, revision }, caseOf(choice.conflict.seq), choice);
     }
+  });
+
+/** What a choice would drop besides my side of the disputes. It is tried on a revision that is not kept. */
+export const previewChoice = (store: Store, choice: Choice) =>
+  store.db.read(async (sql) => {
+    const { seq } = choice.conflict;
+    const revision = new Revision(store.queue);
+    const caseOf = await readCases(store, sql, revision, [seq]);
+    const fallout = await settle({ store, sql, revision }, caseOf(seq), choice);
+    return toldFallout(fallout ?? { dropped: [], facts: [] });
   });
 
 /** Redoes each reshaping whose conflict left the outlines alone. Call it with the plans pulled. */
 export const redoReshapings = (store: Store) =>
-  reviseByHand(store, async (tx, revision) => {
+  reviseByHand(store, async (sql, revision) => {
     const seqs = revision
       .all()
       .filter(
@@ -263,12 +268,12 @@ export const redoReshapings = (store: Store) =>
           state === 'conflict' && (recipe || changes.some(movesGround)),
       )
       .map(({ seq }) => seq);
-    const caseOf = await readCases(store, tx, revision, seqs);
+    const caseOf = await readCases(store, sql, revision, seqs);
     for (const seq of seqs) {
       const found = caseOf(seq);
       const reshaping = found?.stakes.every(isHere) && (await reshapingOf(found));
       if (found && reshaping && reshaping.edits && !reshaping.clashes) {
-        await redoOn({ store, tx, revision }, found, reshaping.edits);
+        await redoOn({ store, sql, revision }, found, reshaping.edits);
       }
     }
   });

@@ -190,9 +190,10 @@ export async function draftAction(
     const dated = (values: Values) => (entity === 'stand' ? withSeasons(values, season) : values);
     if (op === 'create') payload = valid(completeRecord(entity, dated(payload)));
     else if (op !== 'delete') {
-      const changed = differingValues(entity, payload, before ?? {}, namesIn(entity, payload));
-      // They may have redrawn a stand before they deleted it, which no pull tells.
-      if (op === 'restore' && payload.geometry) changed.push('geometry');
+      const named = namesIn(entity, payload);
+      // A deleted copy holds what this device last saw, which may not be what the server has.
+      const isUnknown = op === 'restore' && (record?.deleted || payload.geometry);
+      const changed = isUnknown ? named : differingValues(entity, payload, before ?? {}, named);
       payload = dated(pickValues(entity, payload, changed));
       // A season that comes alone takes its figure along.
       for (const name of changed) if (!(name in payload)) payload[name] = before?.[name];

@@ -1,8 +1,12 @@
+import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { groupBy } from '@tallmo/domain/lists';
 import type { RecordRef, Values } from '@tallmo/domain/records/kinds';
 import { refusalWords } from '@tallmo/domain/refusals';
+import { regainGround } from '@tallmo/domain/reshaping/refit';
+import type { Transaction } from '../storage/database';
 import type { Store } from '../store';
 import { removePlan } from '../sync/storePull';
+import { PlanView } from '../view/planView';
 import {
   isStuck,
   isUnsettled,
@@ -13,6 +17,7 @@ import {
   type Step,
 } from './action';
 import {
+  concede,
   dependentsOf,
   dropSteps,
   hindrances,
@@ -21,8 +26,11 @@ import {
   type Hindrance,
 } from './dependencies';
 import { disputedBy } from './disputes';
+import { readOverlaid } from './overlay';
+import type { Revision } from './queue';
 import { reviseByHand } from './reconcile';
-import { queueEdits, readWhole } from './save';
+import { outlookOf, queueEdits, readWhole, type AnyEdit } from './save';
+import { namesIn, pickValues } from './values';
 
 /** What an action does to one record, with what it takes to put that in words. */
 export interface RecordChange {
@@ -153,6 +161,30 @@ export const discardCards = (store: Store, seqs: number | number[]) =>
     }
   });
 
+/** Queues lost values as a new edit. One that the user has replaced since goes only to the history. */
+async function sendLost(store: Store, tx: Transaction, revision: Revision, step: Step) {
+  const { op, ref, payload } = step.change;
+  const { entity, id, planId } = ref;
+  const replaced = revision
+    .steps(ref)
+    .flatMap(({ change }) => (change.first ? [] : namesIn(entity, change.payload)));
+  const standing = namesIn(entity, payload).filter((name) => !replaced.includes(name));
+  const fields = pickValues(entity, payload, standing);
+  revision.remove(step.action);
+  concede(revision, step, pickValues(entity, payload, replaced));
+
+  const edits: AnyEdit[] = [{ op, ref, fields }];
+  if (op === 'restore' && entity === 'stand') {
+    // It may have been merged into another.
+    const outlook = outlookOf(store, tx, revision);
+    const stand = (await readOverlaid(outlook, [ref], [ref]))(ref);
+    const geometry = (fields.geometry ?? stand?.geometry) as Boundary | undefined;
+    if (geometry)
+      edits.push(...regainGround({ id, geometry }, await PlanView.once(outlook, planId)));
+  }
+  await queueEdits(store, tx, revision, edits);
+}
+
 /** Sends again what failed, or what a restored server has lost. */
 export const retryCards = (store: Store, seqs: number | number[]) =>
   reviseByHand(store, async (tx, revision) => {
@@ -170,12 +202,11 @@ export const retryCards = (store: Store, seqs: number | number[]) =>
       0,
       remade.map((action) => ({ ...action, state: 'queued', adrift: true })),
     );
-    for (const { action, change } of lost.flatMap(stepsIn)) {
-      const { op, ref, payload: fields } = change;
+    for (const step of lost.flatMap(stepsIn)) {
+      const { op, ref } = step.change;
       if (op === 'create') continue;
       // One record that the user has deleted since must not keep the others from going.
       if (op !== 'restore' && lost.length > 1 && !(await readWhole(store, tx, ref))) continue;
-      revision.remove(action);
-      await queueEdits(store, tx, revision, [{ op, ref, fields }]);
+      await sendLost(store, tx, revision, step);
     }
   });

@@ -9,10 +9,14 @@ import { HISTORY_KEYS } from './recovery';
 
 const TIMEOUT_MS = 20_000;
 
-/** A page of a plan's history, or of one record's. A stand's includes its operations and plots. */
-export function askHistory(link: Link, planId: string, ref?: RecordRef, before?: number) {
-  const record = ref && ref.entity !== 'plan' ? `/${ref.id}` : '';
-  const query = [ref?.entity === 'stand' && 'with=work', before && `before=${before}`];
+/**
+ * A page of a record's history, where a stand's includes its operations and plots. `taken` gives the
+ * plan's, with what each delete took.
+ */
+export function askHistory(link: Link, planId: string, of: RecordRef | 'taken', before?: number) {
+  const record = of === 'taken' || of.entity === 'plan' ? '' : `/${of.id}`;
+  const extra = of === 'taken' ? of : of.entity === 'stand' && 'work';
+  const query = [extra && `with=${extra}`, before && `before=${before}`];
   const path = `/plans/${planId}/history${record}?${query.filter(Boolean).join('&')}`;
   return link.ask<HistoryReply>({ method: 'GET', path, timeoutMs: TIMEOUT_MS }, (body) =>
     Array.isArray(body.entries),

@@ -27,7 +27,9 @@ function lossIn(store: Store, { ref, was, now }: Comparison): LocalChange | unde
   const { entity } = ref;
   const own = store.queue.steps(ref).map(({ change }) => change);
   const exists = !!now || own.some(({ op }) => op === 'create');
-  if (!was || own.at(-1)?.op === 'delete') return undefined;
+  const last = own.at(-1);
+  if (!was || (last?.op === 'delete' && (was.deleted || (last.version ?? 0) > was.version)))
+    return undefined;
   const previous = withoutShape(entity, now ?? {});
   const asChange = (op: LocalChange['op'], names: string[]) => ({
     ...resending(store, ref, was, names),
@@ -81,14 +83,23 @@ function stillLost(
     ({ at, applied }) => applied && at >= seenAt(loss),
   );
   if (op === 'create' || later.length === 0) return loss;
-  if (op !== 'update') return later.some((entry) => entry.op === 'delete') ? undefined : loss;
+  if (op !== 'update' && !later.some((entry) => entry.op === 'delete')) return loss;
   const held = { ...payload, ...figures };
-  const told = later.flatMap(({ values, previous }) => [values, previous]);
+  const { taken = {} } = later[0] as HistoryEntry;
+  const told = [taken, ...later.flatMap(({ values, previous }) => [values, previous])];
   const names = namesIn(ref.entity, payload).filter(
-    (name) => !told.some((values) => name in values && sameValue(ref.entity, name, held, values)),
+    (name) =>
+      !told.some(
+        (values) =>
+          (name in values || values === taken) && sameValue(ref.entity, name, held, values),
+      ),
   );
   if (names.length === 0) return undefined;
-  return { ...loss, ...withFigures(ref.entity, pickValues(ref.entity, payload, names)) };
+  return {
+    ...loss,
+    ...withFigures(ref.entity, pickValues(ref.entity, payload, names)),
+    previous: { ...loss.previous, ...pickValues(ref.entity, taken, names) },
+  };
 }
 
 /** A plan's history by record, as far back as it can tell something about these losses. */
@@ -97,7 +108,7 @@ async function readHistory(link: Link, planId: string, losses: LocalChange[]) {
   let history = new Map<string, HistoryEntry[]>();
   let open = losses.filter(({ op }) => op !== 'create');
   while (open.length > 0) {
-    const { reply } = await askHistory(link, planId, undefined, entries.at(-1)?.seq);
+    const { reply } = await askHistory(link, planId, 'taken', entries.at(-1)?.seq);
     entries.push(...reply.entries);
     history = groupBy(entries, ({ entityId }) => entityId);
     const reached = reply.more ? entries.at(-1)?.at : undefined;

@@ -80,8 +80,9 @@ export async function choose(world, device) {
   const before = replica.waiting();
   const act = witness.begin(device);
   for (const { ref } of conflict.disputes) act.ids.add(ref.id);
+  const { goesWith, facts } = await replica.previewChoice({ conflict, keep });
   await replica.resolve([{ conflict, keep }]);
-  const { seq, disputes, goesWith, facts, orphans, outlines } = conflict;
+  const { seq, disputes, orphans, outlines } = conflict;
   world.tell('  chose', JSON.stringify(keep), 'in', {
     seq,
     disputes,
@@ -97,8 +98,7 @@ export async function choose(world, device) {
   for (const dispute of conflict.disputes) witness.sawInDialog(device, dispute);
   const lost = givenUp(conflict, keep, marksOf(after.flatMap(({ changes }) => changes)));
   witness.dropped(device, lost);
-  if (!keep.moveTo && lost.some(({ wholly, values }) => wholly || Object.keys(values).length > 0))
-    witness.dropped(device, [...conflict.goesWith, ...conflict.orphans]);
+  witness.dropped(device, goesWith);
   if (keep.moveTo)
     witness.dropped(
       device,
@@ -184,11 +184,19 @@ export async function handleFailure(world, device) {
   const cards = chance.maybe(0.5) ? [card] : cardsIn(device, card.state);
   const act = witness.begin(device);
   const sendable = cards.filter((one) => one.sendable);
-  witness.saved(act, sendable.map(asEdit), []);
+  witness.saved(Object.assign(act, { resends: true }), sendable.map(asEdit), []);
   world.tell('  retried', cards);
   await device.replica.retry(cards.map(({ seq }) => seq)).catch((error) => {
     if (error.code !== 'gone' || sendable.length > 1) throw error;
   });
+  // What gave way to the user's own edit must turn up in the history.
+  const left = [
+    ...device.shownMarks(),
+    ...marksOf(device.replica.waiting().flatMap(({ changes }) => changes)),
+  ];
+  const marks = marksOf(sendable).filter((mark) => !left.includes(mark));
+  for (const mark of marks) device.held.delete(mark);
+  world.defeats.push({ device, epoch: await world.cluster.epoch(), marks });
 }
 
 export async function undo(world, device, target) {

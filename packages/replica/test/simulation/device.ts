@@ -24,7 +24,7 @@ export async function createDevice(world, user, name: string) {
     heard: new Set(),
     /** The marks of its changes that were rejected. */
     refused: new Set(),
-    /** The marks that it showed when the server was restored, each with its record and stand. */
+    /** The marks that it showed when the server was restored, each with its record. */
     held: new Map(),
     /** Every record on its screens. */
     shown(view = device.view) {

@@ -45,8 +45,8 @@ export async function restore(world) {
   const { backup, witness, network, devices } = world;
   await auditServer(world);
   for (const device of devices) {
-    for (const { record } of device.shown()) {
-      for (const mark of marksIn(record)) device.held.set(mark, [record.id, record.standId]);
+    for (const { ref, record } of device.shown()) {
+      for (const mark of marksIn(record)) device.held.set(mark, ref);
     }
   }
   await backup.putBack();

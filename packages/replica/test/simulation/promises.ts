@@ -148,18 +148,17 @@ export async function assertNothingLost(world) {
       `Promise 7: a plot reads as applied without ${figures}`,
     );
   }
+  // Notes and comments are deleted for good.
+  const isWithdrawn = ({ id, entity }) =>
+    kindOf(entity).conflictRule === 'author' &&
+    witness.deletes.some((one) => one.id === id && one.act.appliedIn);
   for (const device of devices) {
-    // A lost value goes with a record that its holder is deleting, or that anyone has deleted since.
-    const isDeleted = (id: string) =>
-      witness.deletes.some(
-        (one) => one.id === id && (one.act.device === device || one.act.appliedIn),
-      );
     const [erased] =
       [...device.held].find(
-        ([mark, ids]) =>
+        ([mark, ref]) =>
           witness.edits.get(mark).act.device !== device &&
           !isKept(mark, device) &&
-          !ids.some(isDeleted),
+          !isWithdrawn(ref),
       ) ?? [];
     assert.ok(!erased, `Promise 10: ${device.name} erased ${erased}`);
   }

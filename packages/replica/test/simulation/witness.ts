@@ -65,8 +65,10 @@ export class Witness {
   }
 
   /** Its author no longer wants these fields of a record, or anything of it or on it. */
-  private excuse(device, { id, entity }, fields?: string[]) {
-    for (const edit of this.edits.values()) {
+  private excuse({ device, resends }, { id, entity }, fields?: string[]) {
+    for (const [mark, edit] of this.edits) {
+      // A lost value is older than any edit that the server has yet to get.
+      if (resends && fields && !this.arrived.has(mark)) continue;
       const matches = edit.id === id || (!fields && (edit.standId === id || entity === 'plan'));
       if (matches && edit.act.device === device && (fields?.includes(edit.field) ?? true))
         edit.excused = true;
@@ -79,7 +81,7 @@ export class Witness {
     for (const { op, ref, fields } of edits) {
       const { id } = ref;
       act.ids.add(id);
-      this.excuse(device, ref, fields && Object.keys(fields));
+      this.excuse(act, ref, fields && Object.keys(fields));
       for (const { record } of shown) {
         const isTaken =
           op === 'delete' && (record.id === id || record.standId === id || ref.entity === 'plan');

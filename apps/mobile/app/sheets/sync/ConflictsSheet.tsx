@@ -13,7 +13,7 @@ import { Stack } from '@/components/kit/Stack';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { CHANGE_STATES } from '@/components/sync/changeStates';
-import { dropsMore, Fallout } from '@/components/sync/ConflictButtons';
+import { Fallout } from '@/components/sync/ConflictButtons';
 import { authorNames, conflictTitle, disputedName, sidesOf } from '@/components/sync/conflictWords';
 import type { Side } from '@/components/sync/FieldChoice';
 import { useConflicts } from '@/stores/conflicts';
@@ -48,9 +48,13 @@ export function ConflictsSheet({ navigation: { navigate } }: ScreenProps<'Confli
 
   const { run: keepAll } = useAction(async (keep: Side) => {
     const settled = conflicts.filter(({ outlines }) => keep === 'theirs' || !outlines?.unfit);
+    const goesWith = conflicts.flatMap((conflict) => [...conflict.orphans, ...conflict.goesWith]);
+    const facts = conflicts.flatMap((conflict) => conflict.facts);
     const confirmed = await confirm({
       ...QUESTIONS[keep](settled.length),
-      content: keep === 'theirs' && conflicts.some(dropsMore) && <Fallout conflicts={conflicts} />,
+      content: keep === 'theirs' && goesWith.length > 0 && (
+        <Fallout goesWith={goesWith} facts={facts} />
+      ),
     });
     if (!confirmed) return;
     await replica().resolve(settled.map((conflict) => ({ conflict, keep })));

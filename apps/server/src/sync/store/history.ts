@@ -1,4 +1,11 @@
-import { ENTITIES, kindOf, STAND_CHILDREN, type Entity } from '@tallmo/domain/records/kinds';
+import { groupBy } from '@tallmo/domain/lists';
+import {
+  ENTITIES,
+  kindOf,
+  STAND_CHILDREN,
+  type Entity,
+  type Values,
+} from '@tallmo/domain/records/kinds';
 import type { HistoryEntry, HistoryReply } from '@tallmo/domain/sync/wire';
 import type { Queryable } from '../../db/pool';
 import { PAGE_BYTES } from '../pull/page';
@@ -69,6 +76,24 @@ export async function readEntries(db: Queryable, planId: string, seqs: number[],
   }));
 }
 
+/** No pull gives a deleted record's values, and a device must know if they were the ones that it saw. */
+async function tellTaken(db: Queryable, planId: string, entries: HistoryEntry[]) {
+  const deletes = entries.filter(
+    ({ applied, version, record }) => applied && record.deleted && version === record.version,
+  );
+  for (const [entity, ofKind] of groupBy(deletes, (entry) => entry.entity)) {
+    if (kindOf(entity).conflictRule === 'author') continue;
+    const { name, planColumn, dataJson } = TABLES[entity];
+    const { rows } = await db.query<{ taken: Values }>(
+      `SELECT (
+         SELECT ${dataJson()}::jsonb - 'points' FROM ${name} r WHERE ${planColumn} = $1 AND id = k.id
+       ) AS taken FROM unnest($2::uuid[]) WITH ORDINALITY k(id, place) ORDER BY place`,
+      [planId, ofKind.map(({ entityId }) => entityId)],
+    );
+    ofKind.forEach((entry, place) => (entry.taken = rows[place]?.taken));
+  }
+}
+
 /** The ids of the record `k`, and of the records of these kinds that are on it. */
 const withChildren = (kinds: readonly Entity[]) =>
   [
@@ -92,7 +117,7 @@ const NEWEST = {
 export interface HistoryRequest {
   planId: string;
   recordId?: string;
-  with?: 'work';
+  with?: 'work' | 'taken';
   before?: number;
   limit?: number;
 }
@@ -106,7 +131,7 @@ export async function readHistory(db: Queryable, request: HistoryRequest): Promi
     limit = recordId ? 50 : 200,
   } = request;
   const { rows } = await db.query<{ seq: number; bytes: number }>(
-    NEWEST[recordId ? (request.with ?? 'record') : 'plan'],
+    NEWEST[!recordId ? 'plan' : request.with === 'work' ? 'work' : 'record'],
     [planId, before, limit + 1, ...(recordId ? [recordId] : [])],
   );
   let total = 0;
@@ -114,7 +139,9 @@ export async function readHistory(db: Queryable, request: HistoryRequest): Promi
     .slice(0, limit)
     .filter(({ bytes }, place) => (total += bytes + ENTRY_BYTES) <= PAGE_BYTES || place === 0)
     .map(({ seq }) => seq);
-  return { entries: await readEntries(db, planId, seqs), more: seqs.length < rows.length };
+  const entries = await readEntries(db, planId, seqs);
+  if (request.with === 'taken') await tellTaken(db, planId, entries);
+  return { entries, more: seqs.length < rows.length };
 }
 
 const FROM_ELSEWHERE = `seq > k.seen AND status = 'applied'
