@@ -15,7 +15,7 @@ import { refusalWords, refused } from '../src/refusals';
 import swedish from '../src/swedish';
 
 /** Which arguments of each function are English texts. */
-const TEXTS_AT = { t: [0], phrase: [0], plural: [1, 2] };
+const TEXTS_AT = { t: [0], phrase: [0], refusal: [0], plural: [1, 2] };
 
 function keysIn(path: string): string[] {
   const [source, keys] = [readFileSync(path, 'utf8'), [] as string[]];
@@ -37,7 +37,7 @@ function keysIn(path: string): string[] {
     }
     ts.forEachChild(node, visit);
   }
-  if (/\b(t|phrase|plural)\(/.test(source))
+  if (/\b(t|phrase|refusal|plural)\(/.test(source))
     visit(ts.createSourceFile(path, source, ts.ScriptTarget.Latest));
   return keys;
 }

@@ -12,6 +12,9 @@ export class Refusal extends Error {
   }
 }
 
+/** One that no option settles, in the job's language. */
+export const refusal = (...text: Parameters<typeof t>) => new Refusal(t(...text));
+
 export const damaged = (file: string, detail?: string) =>
   new Refusal(
     detail

@@ -1,6 +1,6 @@
-import { grouped, t } from '@tallmo/domain/language';
+import { grouped } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
-import { Refusal } from './problems';
+import { refusal } from './problems';
 
 export interface SourceFile {
   path: string;
@@ -43,6 +43,9 @@ export interface LayerChoice {
 /** Marks a column that an export put under `otherColumns`, so that it fills no field. */
 export const SET_APART = 'otherColumns.';
 
+/** How far down a register's header may stand, below its titles. */
+export const HEADER_SEARCH_ROWS = 50;
+
 const MAX_COLUMNS = 255;
 
 export const isBlank = (cell: unknown) =>
@@ -51,23 +54,17 @@ export const isBlank = (cell: unknown) =>
 export function limitStands(file: string, count: number) {
   if (count <= LIMITS.planStands) return;
   const most = grouped(LIMITS.planStands);
-  throw new Refusal(
-    t('{{file}} has too many stands. A plan can have at most {{most}}.', { file, most }),
-  );
+  throw refusal('{{file}} has too many stands. A plan can have at most {{most}}.', { file, most });
 }
 
 export function limitColumns(file: string, count: number) {
   if (count > MAX_COLUMNS)
-    throw new Refusal(
-      t('{{file}} can have at most {{most}} columns.', { file, most: MAX_COLUMNS }),
-    );
+    throw refusal('{{file}} can have at most {{most}} columns.', { file, most: MAX_COLUMNS });
 }
 
 export const tooManyPoints = (file: string, line: number) =>
-  new Refusal(
-    t('{{file}}, row {{line}}: a boundary can have at most {{most}} points.', {
-      file,
-      line,
-      most: grouped(LIMITS.geometryPoints),
-    }),
-  );
+  refusal('{{file}}, row {{line}}: a boundary can have at most {{most}} points.', {
+    file,
+    line,
+    most: grouped(LIMITS.geometryPoints),
+  });

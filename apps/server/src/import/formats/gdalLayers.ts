@@ -1,11 +1,10 @@
-import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import iconv from 'iconv-lite';
 import Database from 'libsql';
 import wkx from 'wkx';
 import { openFile, type GdalFile, type LayerInfo } from '../../files/gdal';
 import { textFrom } from '../../textFrom';
-import { blame, quoted, Refusal } from '../problems';
+import { blame, quoted, refusal } from '../problems';
 import { limitColumns, type Layer, type LayerChoice, type SourceFile } from '../table';
 
 const DRIVERS = ['ESRI Shapefile', 'GPKG', 'GML'];
@@ -26,12 +25,10 @@ function decoderFor({ metadata }: LayerInfo, file: string): (bytes: Buffer) => s
   if (/^(|ansi|system)$|1252|8859\D?1$|utf|65001/i.test(codePage))
     return (bytes) => textFrom(bytes);
   if (iconv.encodingExists(codePage)) return (bytes) => iconv.decode(bytes, codePage);
-  throw new Refusal(
-    t('{{file}} is in the code page {{codePage}}. Save it as UTF-8.', {
-      file,
-      codePage: quoted(codePage),
-    }),
-  );
+  throw refusal('{{file}} is in the code page {{codePage}}. Save it as UTF-8.', {
+    file,
+    codePage: quoted(codePage),
+  });
 }
 
 let copies = 0;
@@ -79,17 +76,14 @@ async function readLayer(source: GdalFile, info: LayerInfo, file: string): Promi
   };
 }
 
-/** The layers and tables of a shapefile, a GeoPackage or GML. */
 export async function gdalLayers({ path, name: file }: SourceFile): Promise<LayerChoice[]> {
   const refuse = (error: unknown) => Promise.reject(blame(file, error));
   const source = await openFile(path).catch(refuse);
   if (!DRIVERS.includes(source.driver)) {
-    throw new Refusal(
-      t('{{file}} is in the format {{format}}. Save it as a GeoPackage.', {
-        file,
-        format: source.driver,
-      }),
-    );
+    throw refusal('{{file}} is in the format {{format}}. Save it as a GeoPackage.', {
+      file,
+      format: source.driver,
+    });
   }
   return source.layers.map((info) => {
     const type = info.geometryFields[0]?.type;

@@ -7,7 +7,7 @@ import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { Bracket, bracketFinder } from '../../jsonBrackets';
 import { textFrom } from '../../textFrom';
-import { damaged, Refusal } from '../problems';
+import { damaged, refusal } from '../problems';
 import { fileBytes, STEP_BYTES } from '../../files/fileBytes';
 import { limitColumns, SET_APART, tooManyPoints, type Layer, type limitStands } from '../table';
 
@@ -56,9 +56,7 @@ export async function readGeoJson(
   }
   const [{ size }, pieces] = [statSync(path), await findPieces(path, file)];
   const bytes = fileBytes(path);
-  const notFeatures = new Refusal(
-    t('{{file}} is JSON, but not a GeoJSON FeatureCollection.', { file }),
-  );
+  const notFeatures = refusal('{{file}} is JSON, but not a GeoJSON FeatureCollection.', { file });
 
   function parse(json: string, line?: number): Json {
     try {

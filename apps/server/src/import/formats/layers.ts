@@ -1,9 +1,9 @@
 import { existsSync } from 'node:fs';
 import { copyFile, mkdtemp, readFile, writeFile } from 'node:fs/promises';
 import { t } from '@tallmo/domain/language';
-import { textFrom } from '../../textFrom';
-import { damaged, Refusal, type Problems } from '../problems';
 import { fileBytes } from '../../files/fileBytes';
+import { textFrom } from '../../textFrom';
+import { damaged, refusal, type Problems } from '../problems';
 import { readGeoJson } from './geojson';
 import type { LayerChoice, SourceFile } from '../table';
 
@@ -17,7 +17,7 @@ const SIGNATURES = {
 /** What a file is by its first bytes, since a picked file's name need not say. */
 export function fileKind({ path, name }: SourceFile) {
   const start = fileBytes(path)(0, 1_024);
-  if (start.length === 0) throw new Refusal(t('{{file}} is empty.', { file: name }));
+  if (start.length === 0) throw refusal('{{file}} is empty.', { file: name });
   const [bytes, text] = [start.toString('latin1'), textFrom(start).trimStart()];
   const known = Object.entries(SIGNATURES).find(([, marks]) =>
     marks.some((m) => bytes.startsWith(m)),
@@ -28,6 +28,7 @@ export function fileKind({ path, name }: SourceFile) {
 }
 
 const KML_STYLING = /^(style|stroke|fill|icon|label-|visibility$)/;
+const withoutStyling = (key: string, value: unknown) => (KML_STYLING.test(key) ? undefined : value);
 
 /** This build of GDAL would drop every column of a KML file but its name and description. */
 async function convertKml(path: string) {
@@ -41,10 +42,7 @@ async function convertKml(path: string) {
   const parser = new DOMParser({ errorHandler: () => (isSound = false) });
   const collection = kml(parser.parseFromString(xml, 'text/xml'));
   if (!isSound) throw new SyntaxError();
-  await writeFile(
-    path,
-    JSON.stringify(collection, (k, v) => (KML_STYLING.test(k) ? undefined : v)),
-  );
+  await writeFile(path, JSON.stringify(collection, withoutStyling));
   return collection.features.some(({ geometry }) => geometry);
 }
 
@@ -55,24 +53,17 @@ async function layersOf(file: SourceFile): Promise<LayerChoice[]> {
     // A KMZ's main file may only link to the others.
     if (!(await convertKml(file.path).catch(() => Promise.reject(damaged(file.name))))) return [];
   } else if (kind !== 'json') return (await import('./gdalLayers')).gdalLayers(file);
-  return [
-    {
-      name: file.name,
-      holds: 'polygons',
-      open: (admit) => readGeoJson(file.path, file.name, admit),
-    },
-  ];
+  const open: LayerChoice['open'] = (admit) => readGeoJson(file.path, file.name, admit);
+  return [{ name: file.name, holds: 'polygons', open }];
 }
 
 /** Every layer and table of a file, from a copy in the worker's folder. */
 export async function findLayers(file: SourceFile, problems: Problems, unpackedBytes?: number) {
   const [kind, layers] = [fileKind(file), [] as LayerChoice[]];
   if (kind === 'shp') {
-    throw new Refusal(
-      t('{{file}} is part of a shapefile. Zip it with its .dbf and .prj files.', {
-        file: file.name,
-      }),
-    );
+    throw refusal('{{file}} is part of a shapefile. Zip it with its .dbf and .prj files.', {
+      file: file.name,
+    });
   }
   if (kind === 'text' || kind === 'xls') return layers;
   if (kind !== 'zip') {

@@ -1,14 +1,7 @@
 import { readFile } from 'node:fs/promises';
-import { t } from '@tallmo/domain/language';
 import readSheets from 'read-excel-file/universal';
-import { blame, Refusal, type Problems } from '../problems';
-import {
-  bestHeader,
-  HEADER_SEARCH_ROWS,
-  tableBelow,
-  type KnowsColumn,
-} from '../reader/registerLayout';
-import { limitColumns, limitStands, type SourceFile } from '../table';
+import { blame, refusal } from '../problems';
+import { HEADER_SEARCH_ROWS, limitColumns, limitStands, type SourceFile } from '../table';
 import { unzip } from './zip';
 
 const FAR_FILLED_CELL = /c r="(?:([A-Z]{3})\d+|[A-Z]+(\d{6,}))"(?:[^>]{0,200}[^/>])?>/g;
@@ -30,7 +23,7 @@ function surveySheet(xml: string, file: string) {
   }));
 }
 
-export async function readWorkbook(file: SourceFile, knows: KnowsColumn, problems: Problems) {
+export async function readWorkbook(file: SourceFile) {
   // Unpacked first, which holds it to the limits before the library takes it into memory.
   const parts = await unzip(file);
   const xmlOf = (ending: string) => {
@@ -39,12 +32,10 @@ export async function readWorkbook(file: SourceFile, knows: KnowsColumn, problem
   };
   const [book, links] = [await xmlOf('xl/workbook.xml'), await xmlOf('workbook.xml.rels')];
   if (!book)
-    throw new Refusal(
-      t('{{file}} is not an Excel workbook. Save the register as CSV or xlsx.', {
-        file: file.name,
-      }),
-    );
-  const merges = [];
+    throw refusal('{{file}} is not an Excel workbook. Save the register as CSV or xlsx.', {
+      file: file.name,
+    });
+  const merges: ReturnType<typeof surveySheet>[] = [];
   for (const [, id] of book.matchAll(/[<:]sheet [^<>]*:id=("[^"]*")/g)) {
     const link = links.split('<').find((tag) => tag.includes(`Id=${id}`));
     merges.push(
@@ -55,20 +46,10 @@ export async function readWorkbook(file: SourceFile, knows: KnowsColumn, problem
   const sheets = await readSheets(await readFile(file.path)).catch((error: unknown) => {
     throw blame(file.name, error);
   });
-  const { sheet, index } = bestHeader(file.name, sheets, knows);
-  const leftOut = t('Sheets of {{file}} other than {{sheet}}, which are left out', {
-    file: file.name,
-    sheet: sheet.sheet,
-  });
-  for (const other of sheets)
-    if (other !== sheet && other.data[0]) problems.list(leftOut, other.sheet);
-
   const dayOf = (date: Date) => date.toJSON()?.replace('T00:00:00.000Z', '') ?? null;
-  const grid = sheet.data.map((row) => row.map((c: unknown) => (c instanceof Date ? dayOf(c) : c)));
-  // A cell that is merged down several rows holds for each of them.
-  for (const { column, first, last } of merges[sheets.indexOf(sheet)] ?? []) {
-    const value = first > index + 1 ? grid[first - 1]?.[column] : null;
-    if (value != null) for (const row of grid.slice(first, last)) row[column] = value;
-  }
-  return tableBelow(file.name, grid, index);
+  return sheets.map(({ sheet: name, data }, at) => ({
+    name,
+    data: data.map((row) => row.map((c: unknown) => (c instanceof Date ? dayOf(c) : c))),
+    merges: merges[at] ?? [],
+  }));
 }

@@ -6,16 +6,16 @@ import { grouped, t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { sumOf } from '@tallmo/domain/lists';
 import yauzl, { type Entry } from 'yauzl';
-import { blame, damaged, Refusal } from '../problems';
+import { blame, damaged, refusal } from '../problems';
 import type { SourceFile } from '../table';
 
 const MAX_ENTRIES = 2_000;
-const MAX_MB = LIMITS.importUnpackedBytes / 1e6;
+const mb = LIMITS.importUnpackedBytes / 1e6;
 const FOLDER_OR_HIDDEN = /\/$|(^|\/)(__MACOSX\/|\.[^/])/;
 
 /** The names inside a zip never become paths, but files that share a stem still do. */
 export async function unzip(
-  { path: zipPath, name }: SourceFile,
+  { path: zipPath, name: file }: SourceFile,
   most: number = LIMITS.importUnpackedBytes,
 ) {
   const [folder, stems, files] = [await mkdtemp('zip'), [] as string[], [] as SourceFile[]];
@@ -23,29 +23,23 @@ export async function unzip(
   try {
     const [zip, entries] = [await opening, [] as Entry[]];
     if (zip.entryCount > MAX_ENTRIES)
-      throw new Refusal(
-        t('{{file}} can hold at most {{most}} files.', { file: name, most: grouped(MAX_ENTRIES) }),
-      );
+      throw refusal('{{file}} can hold at most {{most}} files.', {
+        file,
+        most: grouped(MAX_ENTRIES),
+      });
     for await (const entry of zip.eachEntry()) entries.push(entry);
     const total = sumOf(entries, (entry) => entry.uncompressedSize);
     if (total > most)
-      throw new Refusal(
-        t('{{file}} unpacks to {{size}} MB. An import can be at most {{mb}} MB unpacked.', {
-          file: name,
-          size: grouped(Math.ceil(total / 1e6)),
-          mb: MAX_MB,
-        }),
+      throw refusal(
+        '{{file}} unpacks to {{size}} MB. An import can be at most {{mb}} MB unpacked.',
+        { file, size: grouped(Math.ceil(total / 1e6)), mb },
       );
 
     for (const entry of entries.filter(({ fileName }) => !FOLDER_OR_HIDDEN.test(fileName))) {
       if (entry.isEncrypted())
-        throw new Refusal(
-          t('{{file}} has a password. Zip its files again without one.', { file: name }),
-        );
+        throw refusal('{{file}} has a password. Zip its files again without one.', { file });
       if (!entry.canDecodeFileData())
-        throw new Refusal(
-          t('{{file}} is packed in a rare way. Zip its files again.', { file: name }),
-        );
+        throw refusal('{{file}} is packed in a rare way. Zip its files again.', { file });
       const [, stem = '', ending = ''] =
         /^(.*?)(\.[\w-]{1,12})?$/s.exec(entry.fileName.toLowerCase()) ?? [];
       if (!stems.includes(stem)) stems.push(stem);
@@ -56,24 +50,22 @@ export async function unzip(
         for await (const chunk of content) {
           bytes += chunk.length;
           if (bytes > entry.uncompressedSize)
-            throw new Refusal(
-              t(
-                '{{file}} unpacks to more than it claims. An import can be at most {{mb}} MB unpacked.',
-                { file: name, mb: MAX_MB },
-              ),
+            throw refusal(
+              '{{file}} unpacks to more than it claims. An import can be at most {{mb}} MB unpacked.',
+              { file, mb },
             );
           checksum = crc32(chunk, checksum);
           yield chunk;
         }
         if (checksum !== entry.crc32)
-          throw damaged(name, t('{{part}} fails its checksum', { part: entry.fileName }));
+          throw damaged(file, t('{{part}} fails its checksum', { part: entry.fileName }));
       }
       await pipeline(await zip.openReadStreamPromise(entry), checked, createWriteStream(path));
       files.push({ path, name: entry.fileName });
     }
     return files;
   } catch (error) {
-    throw blame(name, error);
+    throw blame(file, error);
   } finally {
     await opening.then((zip) => zip.close()).catch(() => {});
   }

@@ -6,7 +6,7 @@ import { isBlank, type Row } from '../table';
 import { Refusal, rowName, standInRow, type Problems } from '../problems';
 import { WITH_EXPONENT } from './cells';
 import { findColumn, type MatchedTable } from './matchColumns';
-import { distinctNames } from './registerLayout';
+import { distinctNames } from './register';
 import type { OtherColumn, RowReader, RowValues } from './rows';
 
 /** "ID" alone may be any row number. In both files, with nothing better, it is what joins them. */

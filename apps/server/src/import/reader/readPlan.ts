@@ -20,7 +20,7 @@ import {
   type SourceFile,
   type Table,
 } from '../table';
-import { listed, Problems, quoted, Refusal } from '../problems';
+import { listed, Problems, quoted, Refusal, refusal } from '../problems';
 import { writeSpool } from '../spool';
 import { boundaryReader, checkAxes, limitPoints, positionReader } from './boundaries';
 import { structureIn, tolerated, type BadValue } from './cells';
@@ -37,6 +37,7 @@ import {
 import { seasonIn } from './measured';
 import { operationsTable } from './operations';
 import { countryAt, settleVolume } from './plausibility';
+import { readRegister } from './register';
 import { rowReader } from './rows';
 import { standsOf, type Sources } from './stands';
 import { summariser } from './summary';
@@ -66,11 +67,9 @@ async function checkSize(files: SourceFile[]) {
 /** The layers that could be the stands: those of polygons, or else the first, to be refused. */
 function standLayers(file: string, layers: LayerChoice[], problems: Problems) {
   if (layers.length === 0) {
-    throw new Refusal(
-      t(
-        '{{file}} holds no boundaries that can be read. Use GeoJSON, a zipped shapefile, a GeoPackage, KML or GML.',
-        { file },
-      ),
+    throw refusal(
+      '{{file}} holds no boundaries that can be read. Use GeoJSON, a zipped shapefile, a GeoPackage, KML or GML.',
+      { file },
     );
   }
   const ofPolygons = layers.filter(({ holds }) => holds === 'polygons');
@@ -128,7 +127,6 @@ async function matchTables(layer: Table, request: ReadRequest, problems: Problem
   }
   if (!request.register) return { boundaries };
 
-  const { readRegister } = await import('../formats/register');
   const chosen = map.flatMap(({ column }) => column?.split('+') ?? []);
   const knows = (name: string) => !!matchName(name) || chosen.some((each) => sameName(name, each));
   const table = await readRegister(request.register, knows, problems);

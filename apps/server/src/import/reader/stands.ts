@@ -9,7 +9,7 @@ import type { StandOperation } from '@tallmo/domain/transfer/standProperties';
 import { standKind } from '@tallmo/domain/records/stand';
 import type { NewStand } from '../../plans/newPlans';
 import { limitColumns, type Row } from '../table';
-import { Refusal, rowOfStand, standInRow, type Problems } from '../problems';
+import { Refusal, refusal, rowOfStand, standInRow, type Problems } from '../problems';
 import type { boundaryReader, NoBoundary } from './boundaries';
 import { joinRegister, mergeValues } from './join';
 import { loneStands, MOST_M3_HA } from './plausibility';
@@ -62,12 +62,10 @@ function soundBoundary(written: Boundary, number: string, problems: Problems): B
   const repaired = repairArea(written);
   const left = boundaryFault(repaired);
   if (left)
-    throw new Refusal(
-      t("The boundary of stand {{stand}} can't be used. {{fault}}", {
-        stand: number,
-        fault: left.message,
-      }),
-    );
+    throw refusal("The boundary of stand {{stand}} can't be used. {{fault}}", {
+      stand: number,
+      fault: left.message,
+    });
   problems.list(
     fault.reason === 'no_area'
       ? t('Stands whose boundary has no area, and is widened to a metre')
@@ -91,8 +89,7 @@ export function* standsOf(
   { table, register, boundaryOf, operationsOf, season }: Sources,
   problems: Problems,
 ): Generator<NewStand> {
-  if (table.rows.length === 0)
-    throw new Refusal(t('{{file}} holds no stands.', { file: table.file }));
+  if (table.rows.length === 0) throw refusal('{{file}} holds no stands.', { file: table.file });
   const joined = register && joinRegister(table, register, problems);
   const numberOf = numberer(table, problems);
   const leftOut: [NoBoundary, Row][] = [];

@@ -1,11 +1,19 @@
 import { t } from '@tallmo/domain/language';
 import { meantText } from '@tallmo/domain/transfer/registerCsv';
-import { Refusal } from '../problems';
-import { isBlank, limitColumns, limitStands, type Row, type Table } from '../table';
+import { readCsv } from '../formats/csv';
+import { fileKind } from '../formats/layers';
+import { refusal, type Problems } from '../problems';
+import {
+  HEADER_SEARCH_ROWS,
+  isBlank,
+  limitColumns,
+  limitStands,
+  type Row,
+  type SourceFile,
+  type Table,
+} from '../table';
 
-export const HEADER_SEARCH_ROWS = 50;
-
-export type KnowsColumn = (name: string) => boolean;
+type KnowsColumn = (name: string) => boolean;
 type Grid = readonly unknown[][];
 
 /** Names the nameless, and tells twins apart as "Name" and "Name (2)". */
@@ -31,7 +39,7 @@ function headerScore(cells: unknown[], knows: KnowsColumn): number {
 }
 
 /** The row most like a header in any of the sheets. Above it may be titles and empty rows. */
-export function bestHeader<Sheet extends { data: Grid }>(
+function bestHeader<Sheet extends { data: Grid }>(
   file: string,
   sheets: Sheet[],
   knows: KnowsColumn,
@@ -43,11 +51,11 @@ export function bestHeader<Sheet extends { data: Grid }>(
       if (score > (best?.score ?? 0)) best = { sheet, index, score };
     }
   }
-  if (!best) throw new Refusal(t('{{file}} has no row of column names.', { file }));
+  if (!best) throw refusal('{{file}} has no row of column names.', { file });
   return best;
 }
 
-export function tableBelow(file: string, grid: Grid, headerIndex: number): Table {
+function tableBelow(file: string, grid: Grid, headerIndex: number): Table {
   const header = grid[headerIndex] ?? [];
   const rows: Row[] = [];
   const inUse = header.map((name) => !isBlank(name));
@@ -57,17 +65,14 @@ export function tableBelow(file: string, grid: Grid, headerIndex: number): Table
     if (index <= headerIndex || repeats || cells.every(isBlank)) continue;
     cells.forEach((cell, column) => isBlank(cell) || (inUse[column] = true));
     if (inUse.length > header.length) {
-      throw new Refusal(
-        t(
-          '{{file}}, row {{line}} has {{values}} values, but there are {{columns}} columns. A value that holds the separator needs quotation marks around it.',
-          { file, line: index + 1, values: inUse.length, columns: header.length },
-        ),
+      throw refusal(
+        '{{file}}, row {{line}} has {{values}} values, but there are {{columns}} columns. A value that holds the separator needs quotation marks around it.',
+        { file, line: index + 1, values: inUse.length, columns: header.length },
       );
     }
     limitStands(file, rows.push({ line: index + 1, cells }));
   }
-  if (rows.length === 0)
-    throw new Refusal(t('{{file}} has no rows under its column names.', { file }));
+  if (rows.length === 0) throw refusal('{{file}} has no rows under its column names.', { file });
 
   const kept = [...inUse.keys()].filter((column) => inUse[column]);
   limitColumns(file, kept.length);
@@ -78,4 +83,37 @@ export function tableBelow(file: string, grid: Grid, headerIndex: number): Table
     });
   for (const row of rows) row.cells = tidy(row.cells);
   return { file, columns: distinctNames(tidy(header).map((name) => String(name ?? ''))), rows };
+}
+
+async function registerInWorkbook(source: SourceFile, knows: KnowsColumn, problems: Problems) {
+  const file = source.name;
+  const sheets = await (await import('../formats/workbook')).readWorkbook(source);
+  const { sheet, index } = bestHeader(file, sheets, knows);
+  const leftOut = t('Sheets of {{file}} other than {{sheet}}, which are left out', {
+    file,
+    sheet: sheet.name,
+  });
+  for (const other of sheets)
+    if (other !== sheet && other.data[0]) problems.list(leftOut, other.name);
+
+  // A cell that is merged down several rows holds for each of them.
+  for (const { column, first, last } of sheet.merges) {
+    const value = first > index + 1 ? sheet.data[first - 1]?.[column] : null;
+    if (value != null) for (const row of sheet.data.slice(first, last)) row[column] = value;
+  }
+  return tableBelow(file, sheet.data, index);
+}
+
+export async function readRegister(source: SourceFile, knows: KnowsColumn, problems: Problems) {
+  const [file, kind] = [source.name, fileKind(source)];
+  if (kind === 'zip') return registerInWorkbook(source, knows, problems);
+  if (kind === 'xls') {
+    throw refusal('{{file}} is an old or locked Excel file. Save the register as CSV or xlsx.', {
+      file,
+    });
+  }
+  if (kind !== 'text')
+    throw refusal('{{file}} is not a table. Save the register as CSV or xlsx.', { file });
+  const { data, index } = await readCsv(source, (readings) => bestHeader(file, readings, knows));
+  return tableBelow(file, data, index);
 }
