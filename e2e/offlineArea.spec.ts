@@ -1,12 +1,16 @@
+import { randomUUID } from 'node:crypto';
 import type { Page } from '@playwright/test';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { jpeg, postPhoto } from '../apps/server/test/support/photos';
 import { chooseLayers, colorsAround, moveMap, shareOf } from './steps/map';
 import { BARE_GROUND, expectBasemap, LAKE } from './steps/northLotMap';
-import { areaReady, downloadArea, openArea, startDownload } from './steps/offline';
+import { openNote, pictureDrawn } from './steps/notes';
+import { areaReady, openArea, startDownload } from './steps/offline';
 import { closeSheet, openPlan } from './steps/plans';
+import { button } from './steps/stand';
 import { seriousFaults } from './support/accessibility';
 import type { Server } from './support/server';
-import { expect, OWNER, test } from './support/test';
+import { expect, OWNER, test, VIEWER } from './support/test';
 
 const FAR_EAST: LonLat = [15.29, 60.64];
 
@@ -75,42 +79,68 @@ test('a download shows its size, pauses, outlives a kill, and leaves with the ac
   await expect.poll(() => storedFiles(page)).toBe(0);
 });
 
-test('a full disk stops the download, and harms nothing', async ({ server, device }) => {
-  const { page, context } = await device(OWNER);
-  const sheet = await openArea(page);
-  await sheet.getByRole('button', { name: /^Download about/ }).waitFor();
-  const browser = await context.newCDPSession(page);
-  const origin = server.url;
-  const { usage } = await browser.send('Storage.getUsageAndQuota', { origin });
-  await browser.send('Storage.overrideQuotaForOrigin', { origin, quotaSize: usage + 1_000_000 });
-  await startDownload(page);
-  await expect(sheet).toContainText('The storage is full. Free some space and try again.');
-
-  await browser.send('Storage.overrideQuotaForOrigin', { origin });
-  await sheet.getByRole('button', { name: 'Try again' }).click();
-  await areaReady(page);
-  await closeSheet(page);
-  await server.stop();
-  await openPlan(page);
-  await expectBasemap(page, 'topographic');
-});
-
-test('stored tiles draw without the network, and online the map goes on past them', async ({
+test('an area that a full disk held up has its maps and photos', async ({
   server,
+  northLot,
   device,
 }) => {
-  const { page } = await device(OWNER);
-  await downloadArea(page);
-  const tiles = holdTilesAfter(server, 0);
-  await openPlan(page);
-  await page.getByRole('img', { name: 'Scale' }).waitFor();
-  await chooseLayers(page, 'Aerial');
-  await moveMap(page, LAKE, 19);
-  await expectBasemap(page, 'aerial');
+  const viewer = await server.api(VIEWER);
+  const [early, late] = [randomUUID(), randomUUID()];
+  const upload = async (key: string) => postPhoto(server.url, viewer.token, await jpeg(), { key });
+  const payload = { title: 'Culvert', photoKeys: [early, late] };
+  await viewer.push({ entity: 'note', planId: northLot.id, payload });
+  await upload(early);
+  const { page, context } = await device(OWNER);
 
-  tiles.release();
-  const later = holdTilesAfter(server, Infinity);
-  await moveMap(page, FAR_EAST, 16);
-  await expect.poll(() => later.passed.join()).toContain('/aerial/17/');
-  expect(shareOf(await colorsAround(page, FAR_EAST), BARE_GROUND)).toBe(0);
+  await test.step('a full disk stops the download, which can be tried again', async () => {
+    const sheet = await openArea(page);
+    await sheet.getByRole('button', { name: /^Download about/ }).waitFor();
+    const browser = await context.newCDPSession(page);
+    const origin = server.url;
+    const { usage } = await browser.send('Storage.getUsageAndQuota', { origin });
+    await browser.send('Storage.overrideQuotaForOrigin', { origin, quotaSize: usage + 1_000_000 });
+    await startDownload(page);
+    await expect(sheet).toContainText('The storage is full. Free some space and try again.');
+
+    await browser.send('Storage.overrideQuotaForOrigin', { origin });
+    await sheet.getByRole('button', { name: 'Try again' }).click();
+    await areaReady(page);
+    await closeSheet(page);
+  });
+
+  await test.step('a photo that follows its note is fetched', async () => {
+    const fetched = page.waitForResponse(
+      (reply) => reply.ok() && reply.url().endsWith(`${late}/thumbnail`),
+      { timeout: 45_000 },
+    );
+    await upload(late);
+    await (await fetched).finished();
+  });
+
+  await test.step('stored tiles draw without the network, and online the map goes on past them', async () => {
+    const tiles = holdTilesAfter(server, 0);
+    await openPlan(page);
+    await page.getByRole('img', { name: 'Scale' }).waitFor();
+    await chooseLayers(page, 'Aerial');
+    await moveMap(page, LAKE, 19);
+    await expectBasemap(page, 'aerial');
+
+    tiles.release();
+    const later = holdTilesAfter(server, Infinity);
+    await moveMap(page, FAR_EAST, 16);
+    await expect.poll(() => later.passed.join()).toContain('/aerial/17/');
+    expect(shareOf(await colorsAround(page, FAR_EAST), BARE_GROUND)).toBe(0);
+  });
+
+  await test.step('with the server gone, the other basemap and both photos are there', async () => {
+    await server.stop();
+    await chooseLayers(page, 'Topographic');
+    await moveMap(page, LAKE, 17);
+    await expectBasemap(page, 'topographic');
+    await button(await openNote(page, 'Culvert'), 'Open photo 1').click();
+    const shown = page.getByRole('dialog', { name: /^Photo/ });
+    await pictureDrawn(shown, 'Photo 1 of 2', 800);
+    await button(shown, 'Next').click();
+    await pictureDrawn(shown, 'Photo 2 of 2', 800);
+  });
 });

@@ -1,12 +1,12 @@
 import { readFile } from 'node:fs/promises';
-import { closeSheet, createPlan, openPlan, planCard, showTab } from './steps/plans';
+import { closeSheet, createPlan, planCard, tabOf } from './steps/plans';
 import { answer, button, fillIn, sheet } from './steps/stand';
 import { seriousFaults } from './support/accessibility';
 import { EDITOR, expect, OWNER, test, VIEWER } from './support/test';
 
 test("a firm's plans change hands, and everyone is told which go where", async ({
   server,
-  northLot: _,
+  northLot,
   device,
 }) => {
   const api = await server.api(OWNER);
@@ -29,8 +29,7 @@ test("a firm's plans change hands, and everyone is told which go where", async (
   });
 
   await test.step('the admin lends a plan, and hands it to the employee', async () => {
-    await openPlan(page);
-    await showTab(page, 'Settings');
+    await page.goto(tabOf(northLot, 'Settings'));
     await button(page, /^Share plan/).click();
     await page.getByRole('radio', { name: 'Dala Forest' }).click();
     await answer(page, 'Lend it');
@@ -82,9 +81,7 @@ test("a firm's plans change hands, and everyone is told which go where", async (
 
   await test.step('the former owner leaves the plan', async () => {
     await closeSheet(page);
-    await button(page, 'Back').click();
-    await openPlan(page);
-    await showTab(page, 'Settings');
+    await page.goto(tabOf(northLot, 'Settings'));
     await button(page, 'Leave plan').click();
     await answer(page, 'Leave');
     await page.getByText('You have left the plan').waitFor();

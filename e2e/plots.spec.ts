@@ -51,43 +51,61 @@ test('check 7: ten spruce give 31.4 m²/ha and 283 m³/ha, and applying gives sp
   });
 });
 
-test('an empty plot counts as zero in the mean, and a correction is applied again', async ({
-  forest,
-}) => {
-  const { page } = await forest.enter();
-  await button(page, 'Sample plot').click();
-  await tapMap(page, offset(forest.origin, 3_000, 0));
-  await expect(page.getByText('A sample plot must lie inside a stand.')).toBeVisible();
-  await tapMap(page, forest.origin);
-  await button(await countTenSpruce(page), 'Save').click();
-  await button(page, 'Sample plot').click();
-  await tapMap(page, offset(forest.origin, 20, 0));
-  await button(newPlot(page), 'Save').click();
-  await answer(page, 'Save as empty');
+test("a stand's plots are placed, corrected and applied", async ({ forest, server, northLot }) => {
+  const api = await server.api(OWNER);
+  const { page, goOnline } = await forest.enter(EDITOR);
 
-  const stand = await openStand(page, '12');
-  await expect(stand.getByText('15.7 m²/ha · 141 m³/ha · 0/100/0')).toBeVisible();
-  await button(stand, 'Apply mean to stand').click();
-  await button(page, 'Apply').click();
-  await expectFigure(stand, 'Volume: 141 m³/ha');
+  await test.step('an empty plot counts as zero in the mean, and a correction is applied again', async () => {
+    await button(page, 'Sample plot').click();
+    await tapMap(page, offset(forest.origin, 3_000, 0));
+    await expect(page.getByText('A sample plot must lie inside a stand.')).toBeVisible();
+    await tapMap(page, forest.origin);
+    await button(await countTenSpruce(page), 'Save').click();
+    await button(page, 'Sample plot').click();
+    await tapMap(page, offset(forest.origin, 20, 0));
+    await button(newPlot(page), 'Save').click();
+    await answer(page, 'Save as empty');
 
-  await button(stand, /^Plot 1/).click();
-  await page.getByRole('radio', { name: 'Basal area' }).click();
-  await button(page, 'Save').click();
-  await expect(page.getByRole('alertdialog')).toContainText('Erase the tally of trees?');
-  await answer(page, 'Cancel');
-  await page.getByRole('radio', { name: 'Trees' }).click();
-  await page.getByLabel('Mean height').fill('9');
-  await button(page, 'Save').click();
-  await answer(page, 'Apply');
-  await expectFigure(stand, 'Volume: 71 m³/ha');
-  await closeSheet(page);
+    const stand = await openStand(page, '12');
+    await expect(stand.getByText('15.7 m²/ha · 141 m³/ha · 0/100/0')).toBeVisible();
+    await button(stand, 'Apply mean to stand').click();
+    await button(page, 'Apply').click();
+    await expectFigure(stand, 'Volume: 141 m³/ha');
 
-  await standAt(page, forest.origin);
-  await button(await openStand(page, '14'), 'New sample plot').click();
-  await button(page, 'Use my position').click();
-  await answer(page, 'Add it to stand 12');
-  await expect(newPlot(page)).toContainText('Stand 12');
+    await button(stand, /^Plot 1/).click();
+    await page.getByRole('radio', { name: 'Basal area' }).click();
+    await button(page, 'Save').click();
+    await expect(page.getByRole('alertdialog')).toContainText('Erase the tally of trees?');
+    await answer(page, 'Cancel');
+    await page.getByRole('radio', { name: 'Trees' }).click();
+    await page.getByLabel('Mean height').fill('9');
+    await button(page, 'Save').click();
+    await answer(page, 'Apply');
+    await expectFigure(stand, 'Volume: 71 m³/ha');
+    await closeSheet(page);
+  });
+
+  await test.step('a plot goes to the stand that it lies in', async () => {
+    await standAt(page, forest.origin);
+    await button(await openStand(page, '14'), 'New sample plot').click();
+    await button(page, 'Use my position').click();
+    await answer(page, 'Add it to stand 12');
+    await expect(newPlot(page)).toContainText('Stand 12');
+  });
+
+  await test.step("a colleague's edit that arrives during the question is not overwritten", async () => {
+    await goOnline();
+    await expect.poll(() => api.stand(northLot.id, '12')).toMatchObject({ volumeM3Ha: 71 });
+    await button(await countTenSpruce(page), 'Apply to stand').click();
+    await expect(page.getByRole('alertdialog')).toBeVisible();
+
+    await api.editStand(northLot.id, '12', { number: '12a', volumeM3Ha: 90 });
+    await expect(page.getByText('Stand 12a · plot 3')).toBeAttached();
+    await button(page, 'Apply').click();
+    await forest.synced('samplePlot', 3);
+    await expect(button(page, 'Keep mine')).toBeVisible();
+    expect(await api.stand(northLot.id, '12a')).toMatchObject({ volumeM3Ha: 90 });
+  });
 });
 
 test('five stands with four relascope points each take at most 100 taps', async ({
@@ -126,25 +144,4 @@ test('five stands with four relascope points each take at most 100 taps', async 
   expect(plots.every((plot) => plot.appliedToStand)).toBe(true);
   expect(new Set(plots.map(({ lon }) => lon)).size).toBe(20);
   expect(await api.stand(northLot.id, '4')).toMatchObject({ basalAreaM2Ha: 20.5, stemsHa: null });
-});
-
-test("a colleague's edit that arrives during the question is not overwritten", async ({
-  forest,
-  server,
-  northLot,
-}) => {
-  const { page, goOnline } = await forest.enter(EDITOR);
-  await goOnline();
-  await button(page, 'Sample plot').click();
-  await tapMap(page, forest.origin);
-  await button(await countTenSpruce(page), 'Apply to stand').click();
-  await expect(page.getByRole('alertdialog')).toBeVisible();
-
-  const api = await server.api(OWNER);
-  await api.editStand(northLot.id, '12', { number: '12a', volumeM3Ha: 90 });
-  await expect(page.getByText('Stand 12a', { exact: true })).toBeAttached();
-  await button(page, 'Apply').click();
-  await forest.synced('samplePlot', 1);
-  await expect(button(page, 'Keep mine')).toBeVisible();
-  expect(await api.stand(northLot.id, '12a')).toMatchObject({ volumeM3Ha: 90 });
 });

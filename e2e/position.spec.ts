@@ -42,83 +42,82 @@ test('check 9: with location denied, Track is disabled with a settings prompt, a
   await expect(button(page, 'Track')).toBeEnabled();
 });
 
-test('the dot shows its accuracy, and the map follows it until it is moved by hand', async ({
+test('the position is shown, followed and navigated from, until it is stale', async ({
   forest,
 }) => {
   const { page } = await forest.enter();
-  await standAt(page, forest.origin);
-  await expect(button(page, 'You are in stand 12 · ±6 m')).toBeVisible();
-  expect(shareOf(await colorsAround(page, forest.origin, 3), '#1e66f5')).toBe(1);
 
-  const nearby = offset(forest.origin, 50, 0);
-  const outsideCircle = await colorAt(page, nearby);
-  await standAt(page, forest.origin, 70);
-  await expect(button(page, 'You are near stand 12 · ±70 m')).toBeVisible();
-  expect((await colorAt(page, nearby))[2]).toBeGreaterThan(outsideCircle[2] + 10);
+  await test.step('the dot shows its accuracy, and the map follows it until it is moved by hand', async () => {
+    await standAt(page, forest.origin);
+    await expect(button(page, 'You are in stand 12 · ±6 m')).toBeVisible();
+    expect(shareOf(await colorsAround(page, forest.origin, 3), '#1e66f5')).toBe(1);
 
-  const follow = page.getByRole('switch', { name: 'GPS follow' });
-  await follow.click();
-  const farOff = offset(forest.origin, 2_000, 0);
-  await standAt(page, farOff, 12);
-  await expect(page.getByText('Outside the stands · ±12 m')).toBeVisible();
-  const offCentre = async () => {
-    const view = await mapView(page);
-    const [x, y] = toPixel(view, farOff);
-    return Math.hypot(x - view.width / 2, y - view.height / 2);
-  };
-  await expect.poll(offCentre).toBeLessThan(120);
-  await page.mouse.move(200, 300);
-  await page.mouse.down();
-  await page.mouse.move(120, 240, { steps: 5 });
-  await page.mouse.up();
-  await expect(follow).not.toBeChecked();
-});
+    const nearby = offset(forest.origin, 50, 0);
+    const outsideCircle = await colorAt(page, nearby);
+    await standAt(page, forest.origin, 70);
+    await expect(button(page, 'You are near stand 12 · ±70 m')).toBeVisible();
+    expect((await colorAt(page, nearby))[2]).toBeGreaterThan(outsideCircle[2] + 10);
 
-test('a fix that is minutes old shows as stale, and centres no plot', async ({ forest }) => {
-  const { page } = await forest.enter();
-  await page.clock.install();
-  await standAt(page, forest.origin);
-  await expect(button(page, /^You are in stand 12/)).toBeVisible();
-  await page.clock.fastForward('05:10');
-  await expect(page.getByText('Position is stale · 5 min ago')).toBeVisible();
-  expect(shareOf(await colorsAround(page, forest.origin, 3), '#8c8fa1')).toBe(1);
+    const follow = page.getByRole('switch', { name: 'GPS follow' });
+    await follow.click();
+    const farOff = offset(forest.origin, 2_000, 0);
+    await standAt(page, farOff, 12);
+    await expect(page.getByText('Outside the stands · ±12 m')).toBeVisible();
+    const offCentre = async () => {
+      const view = await mapView(page);
+      const [x, y] = toPixel(view, farOff);
+      return Math.hypot(x - view.width / 2, y - view.height / 2);
+    };
+    await expect.poll(offCentre).toBeLessThan(120);
+    await page.mouse.move(200, 300);
+    await page.mouse.down();
+    await page.mouse.move(120, 240, { steps: 5 });
+    await page.mouse.up();
+    await expect(follow).not.toBeChecked();
+  });
 
-  await button(await openStand(page, '12'), 'New sample plot').click();
-  await expect(button(page, 'Use my position')).toBeDisabled();
-  await page.clock.setSystemTime(Date.now());
-  await standAt(page, forest.origin, 80);
-  await expect(page.getByText('The signal is too weak · ±80 m')).toBeVisible();
-  await standAt(page, forest.origin);
-  await button(page, 'Use my position').click();
-  await expect(page.getByRole('dialog', { name: 'New sample plot' })).toContainText('Stand 12');
-});
+  await test.step('Navigate counts down to the stand, turns with the device, and tells of arrival', async () => {
+    await standAt(page, offset(forest.origin, 0, -5_000));
+    await button(await openStand(page, '12'), 'Navigate').click();
+    const panel = page.getByRole('group', { name: 'Navigate' });
+    await expect(panel).toContainText(/To stand 12\s*4\.8\d km · N \d+°/);
 
-test('Navigate counts down to the stand, turns with the device, and tells of arrival', async ({
-  forest,
-}) => {
-  const { page } = await forest.enter();
-  await standAt(page, offset(forest.origin, 0, -5_000));
-  await button(await openStand(page, '12'), 'Navigate').click();
-  const panel = page.getByRole('group', { name: 'Navigate' });
-  await expect(panel).toContainText(/To stand 12\s*4\.8\d km · N \d+°/);
+    const faceWest = () =>
+      dispatchEvent(
+        new DeviceOrientationEvent('deviceorientationabsolute', { alpha: 90, absolute: true }),
+      );
+    // A compass reports again and again.
+    await expect(async () => {
+      await page.evaluate(faceWest);
+      expect(await panel.getByRole('img').getAttribute('aria-label')).toBe("Towards 3 o'clock");
+    }).toPass({ timeout: 20_000 });
+    await standAt(page, offset(forest.origin, 800, 0));
+    await expect(panel).toContainText(/[67]\d\d m · W \d+°/);
+    expect(await seriousFaults(page)).toEqual([]);
 
-  const faceWest = () =>
-    dispatchEvent(
-      new DeviceOrientationEvent('deviceorientationabsolute', { alpha: 90, absolute: true }),
-    );
-  // A compass reports again and again.
-  await expect(async () => {
-    await page.evaluate(faceWest);
-    expect(await panel.getByRole('img').getAttribute('aria-label')).toBe("Towards 3 o'clock");
-  }).toPass({ timeout: 20_000 });
-  await standAt(page, offset(forest.origin, 800, 0));
-  await expect(panel).toContainText(/[67]\d\d m · W \d+°/);
-  expect(await seriousFaults(page)).toEqual([]);
+    await standAt(page, forest.origin);
+    await expect(panel).toContainText('You have arrived');
+    await button(panel, 'Stop navigating').click();
+    await expect(panel).toBeHidden();
+  });
 
-  await standAt(page, forest.origin);
-  await expect(panel).toContainText('You have arrived');
-  await button(panel, 'Stop navigating').click();
-  await expect(panel).toBeHidden();
+  await test.step('a fix that is minutes old shows as stale, and centres no plot', async () => {
+    await page.clock.install();
+    await standAt(page, forest.origin, 5);
+    await expect(button(page, 'You are in stand 12 · ±5 m')).toBeVisible();
+    await page.clock.fastForward('05:10');
+    await expect(page.getByText('Position is stale · 5 min ago')).toBeVisible();
+    expect(shareOf(await colorsAround(page, forest.origin, 3), '#8c8fa1')).toBe(1);
+
+    await button(await openStand(page, '12'), 'New sample plot').click();
+    await expect(button(page, 'Use my position')).toBeDisabled();
+    await page.clock.setSystemTime(Date.now());
+    await standAt(page, forest.origin, 80);
+    await expect(page.getByText('The signal is too weak · ±80 m')).toBeVisible();
+    await standAt(page, forest.origin);
+    await button(page, 'Use my position').click();
+    await expect(page.getByRole('dialog', { name: 'New sample plot' })).toContainText('Stand 12');
+  });
 });
 
 test("a small phone's panels cover neither the first view nor the way to a stand", async ({

@@ -1,8 +1,8 @@
 import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
-import { openStand } from './steps/plans';
+import { openStand, tabOf } from './steps/plans';
 import { button, editStand, figure, sheet } from './steps/stand';
-import { banner, takeOffline } from './steps/sync';
+import { banner, leaveCoverage } from './steps/sync';
 import { runTallmo } from './support/serverProcess';
 import { EDITOR, expect, OWNER, test } from './support/test';
 
@@ -25,9 +25,10 @@ if (SAMPLES_DIR) {
     expect(Math.max(...misses)).toBeLessThanOrEqual(0.002);
     await api.request('POST', `/plans/${planId}/members`, { email: EDITOR, role: 'editor' });
 
-    const [first, second] = [await device(OWNER), await device(EDITOR)];
-    await editStand(await takeOffline(first, 'Finland'), '2', { Age: '20', Volume: '101,5' });
-    await editStand(await takeOffline(second, 'Finland'), '2', { Height: '9,1', Volume: '110' });
+    const at = tabOf({ id: planId });
+    const [first, second] = [await device(OWNER, { at }), await device(EDITOR, { at })];
+    await editStand(await leaveCoverage(first), '2', { Age: '20', Volume: '101,5' });
+    await editStand(await leaveCoverage(second), '2', { Height: '9,1', Volume: '110' });
     await first.goOnline();
     await expect(banner(first.page)).toBeHidden();
     await second.goOnline();

@@ -1,6 +1,6 @@
 import type { Page } from '@playwright/test';
 import { generateStands, storePlan } from '../dev/generatedPlan';
-import { closeSheet, openPlan, showTab } from './steps/plans';
+import { closeSheet, openPlan, showTab, tabOf } from './steps/plans';
 import { seriousFaults } from './support/accessibility';
 import { DESKTOP, expect, OWNER, test } from './support/test';
 
@@ -29,9 +29,7 @@ test('on a phone, stands are searched, filtered and sorted', async ({
   device,
 }) => {
   const stands = await (await server.api(OWNER)).records(northLot.id, 'stand');
-  const { page } = await device(OWNER);
-  await openPlan(page);
-  await showTab(page, 'Stands');
+  const { page } = await device(OWNER, { at: tabOf(northLot) });
   await expect(page.getByRole('heading', { name: 'Stands' })).toBeVisible();
   expect(await seriousFaults(page)).toEqual([]);
 
@@ -100,19 +98,14 @@ test('the planner has register, map and detail side by side, and works by keyboa
   await page.getByRole('columnheader', { name: 'Number' }).click();
   await expect(register.locator('[aria-rowindex="2"]').getByRole('rowheader')).toHaveText('1');
   await expect(page.getByRole('dialog')).toHaveCount(0);
-});
 
-test('in the planner, opening a stand asks before it replaces a half-filled form', async ({
-  northLot: _,
-  device,
-}) => {
-  const { page } = await device(OWNER, { viewport: DESKTOP });
-  await openPlan(page);
-  await showTab(page, 'Settings');
-  await page.getByRole('button', { name: 'Rename' }).click();
-  await page.getByRole('textbox', { name: 'Name' }).fill('Half typ');
-  await showTab(page, 'Stands');
-  await page.getByRole('rowheader').getByText('3', { exact: true }).click();
-  await page.getByRole('button', { name: 'Discard' }).click();
-  await expect(page.getByRole('dialog', { name: 'Stand 3' })).toBeVisible();
+  await test.step('opening a stand asks before it replaces a half-filled form', async () => {
+    await showTab(page, 'Settings');
+    await page.getByRole('button', { name: 'Rename' }).click();
+    await page.getByRole('textbox', { name: 'Name' }).fill('Half typ');
+    await showTab(page, 'Stands');
+    await page.getByRole('rowheader').getByText('3', { exact: true }).click();
+    await page.getByRole('button', { name: 'Discard' }).click();
+    await expect(page.getByRole('dialog', { name: 'Stand 3' })).toBeVisible();
+  });
 });

@@ -4,7 +4,7 @@ import { join } from 'node:path';
 import type { Page } from '@playwright/test';
 import { extractText, getDocumentProxy } from 'unpdf';
 import { generateStands, storePlan } from '../dev/generatedPlan';
-import { closeSheet, openPlan, openStand } from './steps/plans';
+import { closeSheet, openStand, tabOf } from './steps/plans';
 import { exportPdf, openReport } from './steps/reports';
 import { editStand, figure } from './steps/stand';
 import { seriousFaults } from './support/accessibility';
@@ -22,12 +22,11 @@ async function exportedPages(page: Page, name: string): Promise<string[]> {
 }
 
 test('check 12: the stand register opens offline, and exports to PDF', async ({
-  northLot: _plan,
+  northLot,
   device,
 }) => {
-  const phone = await device(OWNER);
+  const phone = await device(OWNER, { at: tabOf(northLot) });
   const { page } = phone;
-  await openPlan(page);
   await (await openStand(page, '12')).getByText('Key habitat covers').waitFor();
   await closeSheet(page);
   await phone.goOffline();
@@ -58,8 +57,7 @@ test("a viewer reads the summaries, which follow a colleague's edit", async ({
   northLot,
   device,
 }) => {
-  const { page } = await device(VIEWER);
-  await openPlan(page);
+  const { page } = await device(VIEWER, { at: tabOf(northLot, 'Reports') });
   await openReport(page, 'Operation summary');
   expect((await exportedPages(page, 'operations'))[0]).toMatch(/2027 Final felling [\d.]+ [\d,]+/);
   await closeSheet(page);
@@ -84,8 +82,8 @@ for (const [name, read] of Object.entries(LONG_PLANS)) {
   test(`a long register of ${name} has its headings on every page`, async ({ server, device }) => {
     const stands = await read();
     await storePlan(server.pool, OWNER, 'Long plan', stands);
-    const { page } = await device(OWNER);
-    await openPlan(page, 'Long plan');
+    const [plan] = await (await server.api(OWNER)).plans();
+    const { page } = await device(OWNER, { at: tabOf(plan!, 'Reports') });
     await openReport(page, 'Stand register');
     const pages = await exportedPages(page, 'register');
 

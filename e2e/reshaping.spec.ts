@@ -139,8 +139,7 @@ test('a new stand takes its ground, once, and an overlap from elsewhere is named
   northLot,
   device,
 }) => {
-  const phone = await device(OWNER, SMALL);
-  let { page } = phone;
+  const { page } = await device(OWNER, SMALL);
   await openPlan(page);
   await button(page, 'New stand').click();
   await moveMap(page, SQUARE.coordinates[0]![0] as LonLat, 19);
@@ -148,7 +147,7 @@ test('a new stand takes its ground, once, and an overlap from elsewhere is named
   await button(page, 'Next').click();
   await sheet(page, 'New stand').waitFor();
 
-  page = await phone.reopen();
+  await page.reload();
   await button(sheet(page, 'New stand'), 'Save').click();
   await expect(page.getByText('Take 1.40 ha from 3 stands?')).toBeVisible();
   await answer(page, 'Take the ground');

@@ -1,27 +1,80 @@
 import type { Locator } from '@playwright/test';
 import { holdDisk } from './steps/disk';
-import { test } from './steps/inForest';
-import { closeSheet, openStand } from './steps/plans';
-import { button, editStand, figure, fillIn } from './steps/stand';
-import { showWaiting } from './steps/sync';
-import { expect, OWNER, PHONE, SMALL_PHONE } from './support/test';
+import { closeSheet, openStand, tabOf } from './steps/plans';
+import { button, figure, fillIn } from './steps/stand';
+import { leaveCoverage, showWaiting } from './steps/sync';
+import { expect, OWNER, PHONE, SMALL_PHONE, test } from './support/test';
 
 async function overlap(one: Locator, other: Locator) {
   const [a, b] = [(await one.boundingBox())!, (await other.boundingBox())!];
   return a.x < b.x + b.width && b.x < a.x + a.width && a.y < b.y + b.height && b.y < a.y + a.height;
 }
 
-test('Close during a slow save asks nothing, and the save goes through', async ({ forest }) => {
-  const { page } = await forest.enter();
-  await button(await openStand(page, '12'), 'Edit').click();
-  await fillIn(page, { Age: '97' });
-  const release = await holdDisk(page);
-  await button(page, 'Save').click();
-  await closeSheet(page);
-  await release();
-  await expect(page.getByText('Saved', { exact: true })).toBeVisible();
-  await expect(page.getByRole('alertdialog')).toBeHidden();
-  await expect(figure(page, 'Age: 97 years')).toBeVisible();
+test('a sheet closes when it should, and no toast covers its header', async ({
+  northLot,
+  device,
+}) => {
+  const page = await leaveCoverage(await device(OWNER, { at: tabOf(northLot), hasTouch: true }));
+
+  await test.step('Close during a slow save asks nothing, and the save goes through', async () => {
+    await button(await openStand(page, '12'), 'Edit').click();
+    await fillIn(page, { Age: '97' });
+    const release = await holdDisk(page);
+    await button(page, 'Save').click();
+    await closeSheet(page);
+    await release();
+    await expect(page.getByText('Saved', { exact: true })).toBeVisible();
+    await expect(page.getByRole('alertdialog')).toBeHidden();
+    await expect(figure(page, 'Age: 97 years')).toBeVisible();
+    await closeSheet(page);
+  });
+
+  await test.step('a tap on the blur closes only what is on top', async () => {
+    const tapBlur = () => page.touchscreen.tap(PHONE.width / 2, 12);
+    const stand = await openStand(page, '3');
+    await button(stand, 'Edit').tap();
+    await fillIn(page, { Age: '97' });
+    await tapBlur();
+    await expect(page.getByRole('alertdialog', { name: 'Discard changes?' })).toBeVisible();
+    await tapBlur();
+    await button(page, 'Save').tap();
+    await expect(figure(page, 'Age: 97 years')).toBeVisible();
+    await tapBlur();
+    await expect(page.getByRole('dialog')).toBeHidden();
+  });
+
+  await test.step('a sheet that was closed just before a reload stays closed', async () => {
+    const stand = await openStand(page, '12');
+    await expect(button(stand, /^History/)).toBeVisible();
+    await page.reload();
+    await expect(stand).toBeVisible();
+
+    await holdDisk(page);
+    await closeSheet(page);
+    await page.reload();
+    await expect(page.getByRole('tab', { name: 'Stands', selected: true })).toBeVisible();
+    await expect(stand).toBeHidden();
+  });
+
+  for (const viewport of [
+    { ...SMALL_PHONE, height: 420 },
+    { width: 900, height: 700 },
+  ]) {
+    await test.step(`at ${viewport.width} wide, a toast leaves a sheet's header free`, async () => {
+      await page.setViewportSize(viewport);
+      const sheet = await showWaiting(page);
+      await button(sheet, 'Sync now').click();
+      const toast = page.getByRole('status').getByText(/.{20}/);
+      await expect(toast).toBeVisible();
+      for (const part of [
+        button(sheet, 'Close'),
+        sheet.getByRole('heading', { level: 2 }).first(),
+      ]) {
+        await expect.poll(() => overlap(toast, part), { timeout: 2_000 }).toBe(false);
+      }
+      await closeSheet(page);
+    });
+  }
 });
 
 test('a press on Close counts, though the sheet rises from under it', async ({ device }) => {
@@ -39,49 +92,3 @@ test('a press on Close counts, though the sheet rises from under it', async ({ d
   await page.mouse.up();
   await expect(page.getByRole('dialog')).toBeHidden();
 });
-
-test('a tap on the blur closes only what is on top', async ({ forest }) => {
-  const { page } = await forest.enter(OWNER, { hasTouch: true });
-  const tapBlur = () => page.touchscreen.tap(PHONE.width / 2, 12);
-  const stand = await openStand(page, '12');
-  await button(stand, 'Edit').tap();
-  await fillIn(page, { Age: '97' });
-  await tapBlur();
-  await expect(page.getByRole('alertdialog', { name: 'Discard changes?' })).toBeVisible();
-  await tapBlur();
-  await button(page, 'Save').tap();
-  await expect(figure(page, 'Age: 97 years')).toBeVisible();
-  await tapBlur();
-  await expect(page.getByRole('dialog')).toBeHidden();
-});
-
-test('a sheet that was closed just before a reload stays closed', async ({ forest }) => {
-  const { page } = await forest.enter();
-  const stand = await openStand(page, '12');
-  await expect(button(stand, /^History/)).toBeVisible();
-  await page.reload();
-  await expect(stand).toBeVisible();
-
-  await holdDisk(page);
-  await closeSheet(page);
-  await page.reload();
-  await expect(page.getByRole('tab', { name: 'Stands', selected: true })).toBeVisible();
-  await expect(stand).toBeHidden();
-});
-
-for (const viewport of [
-  { ...SMALL_PHONE, height: 420 },
-  { width: 900, height: 700 },
-]) {
-  test(`at ${viewport.width} wide, a toast leaves a sheet's header free`, async ({ forest }) => {
-    const { page } = await forest.enter(OWNER, { viewport });
-    await editStand(page, '12', { Age: '97' });
-    const sheet = await showWaiting(page);
-    await button(sheet, 'Sync now').click();
-    const toast = page.getByRole('status').getByText(/.{20}/);
-    await expect(toast).toBeVisible();
-    for (const part of [button(sheet, 'Close'), sheet.getByRole('heading', { level: 2 }).first()]) {
-      await expect.poll(() => overlap(toast, part), { timeout: 2_000 }).toBe(false);
-    }
-  });
-}

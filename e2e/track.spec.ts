@@ -13,7 +13,7 @@ import { colorsAround, shareOf } from './steps/map';
 import { closeSheet } from './steps/plans';
 import { button } from './steps/stand';
 import { seriousFaults } from './support/accessibility';
-import { EDITOR, expect, VIEWER } from './support/test';
+import { EDITOR, expect, OWNER, VIEWER } from './support/test';
 
 const [BLUE, GREY] = ['#1e66f5', '#8c8fa1'];
 const SQUARE = '0,0 100,0 100,100 0,100 0,0';
@@ -43,84 +43,93 @@ test('check 6: a closed walk shows its area, and its note has a polygon', async 
   expect(saved!.geometry).toMatchObject({ type: 'Polygon', coordinates: [{ length: 5 }] });
 });
 
-test('a figure of eight gets no area, and a colleague shows and deletes its line', async ({
+test('walks are discarded, saved as a line and made a stand', async ({
   forest,
+  server,
+  northLot,
 }) => {
-  const phone = await forest.enter();
-  await recordWalk(phone.page, pathFrom(forest.origin, '0,0 120,100 120,0 0,80 0,0'));
-  const sheet = await stopTrack(phone.page);
-  await button(sheet, 'Close into area').click();
-  await expect(sheet.getByRole('alert')).toContainText('The outline crosses itself');
-  await expect(sheet).not.toContainText(/\d ha/);
-  await sheet.getByLabel('Name').fill('Skid road');
-  await button(sheet, 'Save as line').click();
-  await phone.goOnline();
-  expect(await forest.synced('track', 1)).toMatchObject([
-    { name: 'Skid road', closedAreaHa: null, points: { length: 5 } },
-  ]);
+  const { page, goOnline, goOffline } = await forest.enter(EDITOR);
 
-  const { page, goOnline } = await forest.enter(EDITOR);
-  const blueOnTheWay = async () =>
-    shareOf(await colorsAround(page, offset(forest.origin, 120, 50), 4), BLUE);
-  const openSaved = async () => {
-    await button(page, 'Track').click();
-    await button(page, /^Skid road/).click();
-  };
-  await openSaved();
-  await button(page, 'Show on map').click();
-  expect(await blueOnTheWay()).toBeGreaterThan(0.2);
-  await openSaved();
-  await button(page, 'Delete track').click();
-  await button(page, 'Delete').click();
-  await closeSheet(page);
-  await goOnline();
-  await forest.synced('track', 0);
-  expect(await blueOnTheWay()).toBe(0);
-});
+  await test.step('a weak signal leaves a grey gap, and a pause adds no length', async () => {
+    const place = (east: number, north = 0) => offset(forest.origin, east, north);
+    await recordWalk(page, [place(0), place(100)]);
+    await standAt(page, place(150, 400), 45);
+    await expect(trackPanel(page)).toContainText('Waiting for GPS');
+    await walk(page, [place(200)]);
+    await expect(trackPanel(page)).toContainText('200 m');
+    expect(shareOf(await colorsAround(page, place(50), 6), BLUE)).toBeGreaterThan(0.15);
+    const gap = await colorsAround(page, place(150), 6);
+    expect(shareOf(gap, GREY)).toBeGreaterThan(0.08);
+    expect(shareOf(gap, BLUE)).toBe(0);
 
-test('a walk that overshoots its start becomes a stand', async ({ forest }) => {
-  const { page, goOnline } = await forest.enter();
-  await recordWalk(page, pathFrom(forest.origin, '-6,0 100,0 100,100 0,100 0,-9'));
-  const sheet = await stopTrack(page);
-  await button(sheet, 'Close into area').click();
-  await expect(sheet.getByText('Small loops are left out')).toBeVisible();
-  await button(sheet, 'Make a stand').click();
-  await button(page.getByRole('dialog', { name: 'New stand' }), 'Save').click();
-  await button(page, 'Take the ground').click();
-  await expectFigure(page.getByRole('dialog', { name: 'Stand 29' }), 'Area: 1.00 ha');
-  await closeSheet(page);
-  await expect(button(page, 'Measure')).toBeVisible();
-  await expect(trackPanel(page)).toBeHidden();
-  await goOnline();
-  await forest.synced('stand', 30);
-});
+    await button(page, 'Pause').click();
+    await expect(trackPanel(page)).toContainText('Paused');
+    await standAt(page, place(5_000));
+    await expect(page.getByText('Outside the stands')).toBeVisible();
+    await button(page, 'Resume').click();
+    await expect(trackPanel(page)).toContainText('Recording');
+    await walk(page, [place(5_050)]);
+    await expect(trackPanel(page)).toContainText('250 m');
 
-test('a weak signal leaves a grey gap, and a pause adds no length', async ({ forest }) => {
-  const { page } = await forest.enter();
-  const place = (east: number, north = 0) => offset(forest.origin, east, north);
-  await recordWalk(page, [place(0), place(100)]);
-  await standAt(page, place(150, 400), 45);
-  await expect(trackPanel(page)).toContainText('Waiting for GPS');
-  await walk(page, [place(200)]);
-  await expect(trackPanel(page)).toContainText('200 m');
-  expect(shareOf(await colorsAround(page, place(50), 6), BLUE)).toBeGreaterThan(0.15);
-  const gap = await colorsAround(page, place(150), 6);
-  expect(shareOf(gap, GREY)).toBeGreaterThan(0.08);
-  expect(shareOf(gap, BLUE)).toBe(0);
+    await button(await stopTrack(page), 'Discard').click();
+    await button(page.getByRole('alertdialog'), 'Discard').click();
+    await expect(button(page, 'Measure')).toBeVisible();
+    await expect(trackPanel(page)).toBeHidden();
+  });
 
-  await button(page, 'Pause').click();
-  await expect(trackPanel(page)).toContainText('Paused');
-  await standAt(page, place(5_000));
-  await expect(page.getByText('Outside the stands')).toBeVisible();
-  await button(page, 'Resume').click();
-  await expect(trackPanel(page)).toContainText('Recording');
-  await walk(page, [place(5_050)]);
-  await expect(trackPanel(page)).toContainText('250 m');
+  await test.step('a figure of eight gets no area', async () => {
+    await recordWalk(page, pathFrom(forest.origin, '0,0 120,100 120,0 0,80 0,0'));
+    const sheet = await stopTrack(page);
+    await button(sheet, 'Close into area').click();
+    await expect(sheet.getByRole('alert')).toContainText('The outline crosses itself');
+    await expect(sheet).not.toContainText(/\d ha/);
+    await sheet.getByLabel('Name').fill('Skid road');
+    await button(sheet, 'Save as line').click();
+    await goOnline();
+    expect(await forest.synced('track', 1)).toMatchObject([
+      { name: 'Skid road', closedAreaHa: null, points: { length: 5 } },
+    ]);
+  });
 
-  await button(await stopTrack(page), 'Discard').click();
-  await button(page.getByRole('alertdialog'), 'Discard').click();
-  await expect(button(page, 'Measure')).toBeVisible();
-  await expect(trackPanel(page)).toBeHidden();
+  await test.step("a colleague's line is shown and deleted", async () => {
+    const [walked] = await forest.synced('track', 1);
+    const payload = { name: 'Ditch', points: walked!.points };
+    await (await server.api(OWNER)).push({ entity: 'track', planId: northLot.id, payload });
+    const blueOnTheWay = async () =>
+      shareOf(await colorsAround(page, offset(forest.origin, 120, 50), 4), BLUE);
+    const openSaved = async () => {
+      await button(page, 'Track').click();
+      await button(page, /^Ditch/).click();
+    };
+    await openSaved();
+    await goOffline();
+    await button(page, 'Show on map').click();
+    expect(await blueOnTheWay()).toBeGreaterThan(0.2);
+    await openSaved();
+    await button(page, 'Delete track').click();
+    await button(page, 'Delete').click();
+    await closeSheet(page);
+    await goOnline();
+    await forest.synced('track', 1);
+    expect(await blueOnTheWay()).toBe(0);
+  });
+
+  await test.step('a walk that overshoots its start becomes a stand', async () => {
+    await goOffline();
+    await recordWalk(page, pathFrom(forest.origin, '-6,0 100,0 100,100 0,100 0,-9'));
+    const sheet = await stopTrack(page);
+    await button(sheet, 'Close into area').click();
+    await expect(sheet.getByText('Small loops are left out')).toBeVisible();
+    await button(sheet, 'Make a stand').click();
+    await button(page.getByRole('dialog', { name: 'New stand' }), 'Save').click();
+    await button(page, 'Take the ground').click();
+    await expectFigure(page.getByRole('dialog', { name: 'Stand 29' }), 'Area: 1.00 ha');
+    await closeSheet(page);
+    await expect(button(page, 'Measure')).toBeVisible();
+    await expect(trackPanel(page)).toBeHidden();
+    await goOnline();
+    await forest.synced('stand', 30);
+  });
 });
 
 test("a killed app has every point and resumes, and a viewer's track becomes a note", async ({

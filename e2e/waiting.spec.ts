@@ -1,9 +1,9 @@
 import { readFile } from 'node:fs/promises';
 import type { Route } from '@playwright/test';
-import { closeSheet, openPlan, openStand, showTab } from './steps/plans';
+import { closeSheet, openPlan, openStand, showTab, tabOf } from './steps/plans';
 import { expect, test } from './steps/rivals';
 import { answer, button, editStand, field, figure, fillIn, saveForm } from './steps/stand';
-import { banner, showWaiting, takeOffline } from './steps/sync';
+import { banner, leaveCoverage, showWaiting } from './steps/sync';
 import { seriousFaults } from './support/accessibility';
 import type { Server } from './support/server';
 import { EDITOR, OWNER } from './support/test';
@@ -17,39 +17,7 @@ const expireTokens = ({ pool }: Server, email: string) =>
     [email],
   );
 
-test('waiting changes are listed in words, saved to a file and discarded', async ({ phone }) => {
-  const { page } = phone;
-  await editStand(page, '12', { Pine: '60', Spruce: '30' });
-  await button(await openStand(page, '3'), 'Add comment').click();
-  await fillIn(page, { Comment: 'Blöt mark' });
-  await saveForm(page);
-  await closeSheet(page);
-  await expect(banner(page)).toHaveText('Offline – 2 changes waiting');
-
-  const list = await showWaiting(page);
-  await expect(figure(page, SPECIES_CHANGE)).toContainText('Not sent yet');
-  await expect(list).toContainText('Comment on stand 3: added, “Blöt mark”');
-  expect(await seriousFaults(page)).toEqual([]);
-
-  const download = page.waitForEvent('download');
-  await button(list, 'Save to file').click();
-  const saved = await readFile(await (await download).path(), 'utf8');
-  expect(saved).toContain(SPECIES_CHANGE);
-  expect(saved.match(/^\{.*/gm)!.map((line) => JSON.parse(line).values)).toMatchObject([
-    { species: { pine: 60, spruce: 30, birch: 10, otherBroadleaf: 0, otherConifer: 0 } },
-    { text: 'Blöt mark' },
-  ]);
-
-  for (const choice of ['Cancel', 'Discard']) {
-    await button(figure(page, SPECIES_CHANGE), 'Discard').click();
-    await answer(page, choice);
-  }
-  await closeSheet(page);
-  await expect(banner(page)).toHaveText('Offline – 1 change waiting');
-  await expect(await openStand(page, '12')).toContainText('Pine 70 %');
-});
-
-test('refused changes show the reason, and go through on Retry', async ({
+test('waiting and refused changes are dealt with in one list', async ({
   server,
   northLot,
   device,
@@ -58,33 +26,71 @@ test('refused changes show the reason, and go through on Retry', async ({
   const owner = await server.api(OWNER);
   const setRole = (role: string) =>
     owner.request('POST', `/plans/${northLot.id}/members`, { email: EDITOR, role });
-  const phone = await device(EDITOR);
-  const page = await takeOffline(phone);
-  for (const number of ['3', '4', '12']) await editStand(page, number, { Age: '97' });
-  await setRole('viewer');
-  await phone.goOnline();
-  await expect(banner(page)).toHaveText('3 changes failed');
+  const phone = await device(EDITOR, { at: tabOf(northLot) });
+  const page = await leaveCoverage(phone);
 
-  await button(await openStand(page, '12'), /^1 change here failed/).click();
-  const change = figure(page, 'Stand 12: age 96 → 97 years');
-  await expect(change).toContainText("Viewers can't edit stands.");
-  await setRole('editor');
-  await button(change, 'Retry').click();
-  await rival.expectStand('12', { ageYears: 97 });
-  await button(page, 'Retry or discard 2 failed changes').click();
-  await answer(page, 'Retry all');
-  await expect(page.getByText('Nothing is waiting')).toBeVisible();
-  await rival.expectStand('4', { ageYears: 97 });
+  await test.step('waiting changes are listed in words, saved to a file and discarded', async () => {
+    await editStand(page, '12', { Pine: '60', Spruce: '30' });
+    await button(await openStand(page, '3'), 'Add comment').click();
+    await fillIn(page, { Comment: 'Blöt mark' });
+    await saveForm(page);
+    await closeSheet(page);
+    await expect(banner(page)).toHaveText('Offline – 2 changes waiting');
+
+    const list = await showWaiting(page);
+    await expect(figure(page, SPECIES_CHANGE)).toContainText('Not sent yet');
+    await expect(list).toContainText('Comment on stand 3: added, “Blöt mark”');
+    expect(await seriousFaults(page)).toEqual([]);
+
+    const download = page.waitForEvent('download');
+    await button(list, 'Save to file').click();
+    const saved = await readFile(await (await download).path(), 'utf8');
+    expect(saved).toContain(SPECIES_CHANGE);
+    expect(saved.match(/^\{.*/gm)!.map((line) => JSON.parse(line).values)).toMatchObject([
+      { species: { pine: 60, spruce: 30, birch: 10, otherBroadleaf: 0, otherConifer: 0 } },
+      { text: 'Blöt mark' },
+    ]);
+
+    for (const choice of ['Cancel', 'Discard']) {
+      await button(figure(page, SPECIES_CHANGE), 'Discard').click();
+      await answer(page, choice);
+    }
+    await closeSheet(page);
+    await expect(banner(page)).toHaveText('Offline – 1 change waiting');
+    await expect(await openStand(page, '12')).toContainText('Pine 70 %');
+    await closeSheet(page);
+    await phone.goOnline();
+    await expect(banner(page)).toBeHidden();
+  });
+
+  await test.step('refused changes show the reason, and go through on Retry', async () => {
+    await leaveCoverage(phone);
+    for (const number of ['3', '4', '12']) await editStand(page, number, { Age: '97' });
+    await setRole('viewer');
+    await phone.goOnline();
+    await expect(banner(page)).toHaveText('3 changes failed');
+
+    await button(await openStand(page, '12'), /^1 change here failed/).click();
+    const change = figure(page, 'Stand 12: age 96 → 97 years');
+    await expect(change).toContainText("Viewers can't edit stands.");
+    await setRole('editor');
+    await button(change, 'Retry').click();
+    await rival.expectStand('12', { ageYears: 97 });
+    await button(page, 'Retry or discard 2 failed changes').click();
+    await answer(page, 'Retry all');
+    await expect(page.getByText('Nothing is waiting')).toBeVisible();
+    await rival.expectStand('4', { ageYears: 97 });
+  });
 });
 
 test('the banner names trouble at the server, and stays away for a quick save', async ({
+  northLot,
   device,
   rival,
 }) => {
   const { page, context } = await device(OWNER);
   await page.clock.install();
-  await page.reload();
-  await openPlan(page);
+  await page.goto(tabOf(northLot));
   await button(await openStand(page, '12'), 'Edit').click();
   await fillIn(page, { Age: '97' });
   const pushing = new Promise<Route>(

@@ -3,7 +3,7 @@ import { request as forward } from 'node:http';
 import { join } from 'node:path';
 import { listen } from '@tallmo/server/http/listen';
 import { WEB_APP_DIR } from '@tallmo/server/paths';
-import { closeSheet, openPlan, openStand, planCard, showTab } from './steps/plans';
+import { closeSheet, openStand, planCard, showTab, tabOf } from './steps/plans';
 import { field, saveForm } from './steps/stand';
 import { expect, OWNER, test } from './support/test';
 
@@ -91,7 +91,7 @@ test('after one visit the app opens with no server, and asks to keep its data', 
 
 test('an update keeps a draft and the queue', async ({ server, northLot, device }) => {
   const front = await startFront(server.url);
-  const phone = await device(OWNER, { baseURL: front.url });
+  const phone = await device(OWNER, { baseURL: front.url, at: tabOf(northLot) });
   const { page } = phone;
   const typeAge = async (number: string, age: string) => {
     await (
@@ -101,7 +101,6 @@ test('an update keeps a draft and the queue', async ({ server, northLot, device 
       .click();
     await field(page, 'Age').fill(age);
   };
-  await openPlan(page);
   front.holdsPushes = true;
   await typeAge('12', '97');
   await saveForm(page);
