@@ -77,7 +77,9 @@ export async function runJob<Name extends keyof Jobs>(
   } catch (error) {
     if (!timeLimit.aborted && !died.signal.aborted) throw error;
     // Running out of memory ends a process by a signal, Node's own or the system's.
-    if (worker.exitCode !== null) throw new Error(`The file worker ended with ${worker.exitCode}.`);
+    const ending = worker.signalCode ?? worker.exitCode;
+    if (/^(\d+|SIGINT|SIGTERM)$/.test(`${ending}`))
+      throw new Error(`The file worker ended with ${ending}.`);
     const limit = inLanguage(language, () =>
       timeLimit.aborted
         ? t('{{minutes}} minutes', { minutes })
