@@ -1,4 +1,7 @@
 import { randomUUID } from 'node:crypto';
+import { areaHa } from '@tallmo/domain/geo/geodesy';
+import { packBoundary } from '@tallmo/domain/geo/packing';
+import { boundaryFault } from '@tallmo/domain/geo/validity';
 import { describe, expect, test } from 'vitest';
 import {
   change,
@@ -9,6 +12,7 @@ import {
   square,
 } from '../../../apps/server/test/support/plans';
 import { useServer } from '../../../apps/server/test/support/useServer';
+import { area, box } from '../../domain/test/support/shapes';
 import { backUp } from './support/backup';
 import { startDevice, twoDevices } from './support/device';
 
@@ -290,6 +294,59 @@ test('stands that were imported into an older plan stay in sight, and can be sen
   await owners.replica.retry(owners.waiting().map(({ seq }) => seq));
   await syncAll(owners);
   expect([owners.cards(), (await pull(owner, planId)).changes.length]).toEqual([[], 3]);
+});
+
+describe('an unsound outline that an older version stored is repaired', () => {
+  // A ring that crosses itself, and one part twice.
+  const geometry = area('0,0 200,100 200,0 0,100', box(300, 0, 400, 100), box(300, 0, 400, 100));
+
+  async function storeIn({ owner, planId, theirs: owners, onServer }) {
+    const standId = randomUUID();
+    await push(owner, change(planId, 'stand', standId, 0, { number: '1', geometry: square(0) }));
+    await server.pool.query(
+      'UPDATE stand_boundaries SET geometry = $2, packed = $3 WHERE stand_id = $1',
+      [standId, JSON.stringify(geometry), JSON.stringify(packBoundary(geometry))],
+    );
+    await syncAll(owners);
+    expect(boundaryFault(geometry)).toBeTruthy();
+    expect(owners.view.boundary(standId)).toEqual(geometry);
+    async function expectRepaired() {
+      await syncAll(owners);
+      expect(owners.cards()).toEqual([]);
+      const sent = (await onServer(standId)).data.geometry;
+      expect(boundaryFault(sent)).toBeFalsy();
+      expect(areaHa(sent)).toBeCloseTo(2, 2);
+      expect(owners.view.boundary(standId)).toEqual(sent);
+    }
+    return { owners, standId, expectRepaired };
+  }
+
+  test('when its whole plan is sent back', async () => {
+    const users = await Promise.all([1, 2, 3].map(() => server.signUp()));
+    const restore = await backUp(server);
+    const scene = await twoDevices({ url: server.url, signUp: async () => users.pop() }, 0);
+    const { expectRepaired } = await storeIn(scene);
+    await restore();
+    await expectRepaired();
+  });
+
+  test('when the stand alone is sent back', async () => {
+    const scene = await twoDevices(server, 0);
+    const restore = await backUp(server);
+    const { owners, expectRepaired } = await storeIn(scene);
+    await restore();
+    await syncAll(owners);
+    await owners.replica.retry(owners.waiting()[0].seq);
+    await expectRepaired();
+  });
+
+  test('when an undo puts it back', async () => {
+    const { owners, standId, expectRepaired } = await storeIn(await twoDevices(server, 0));
+    const seq = await owners.edit(standId, { geometry: area(box(0, 0, 50, 50)) });
+    await syncAll(owners);
+    await owners.replica.undo(seq);
+    await expectRepaired();
+  });
 });
 
 test.each(['older', 'newer'])(

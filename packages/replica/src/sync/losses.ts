@@ -1,5 +1,6 @@
+import { withRepairedArea } from '@tallmo/domain/geo/repair';
 import { groupBy } from '@tallmo/domain/lists';
-import { ENTITIES, kindOf } from '@tallmo/domain/records/kinds';
+import { ENTITIES, kindOf, type Values } from '@tallmo/domain/records/kinds';
 import { writeRefusal, type Role } from '@tallmo/domain/roles';
 import type { HistoryEntry } from '@tallmo/domain/sync/wire';
 import { stepsIn, withFigures, type LocalChange } from '../queue/action';
@@ -48,12 +49,15 @@ function lossIn(store: Store, { ref, was, now }: Comparison): LocalChange | unde
       kindOf(entity).conflictRule === 'ask' && !own.some(({ op }) => op === 'restore');
     return isRestorable ? asChange('restore', valueNames(entity)) : undefined;
   }
+  const differing = now ? differingValues(entity, was, now) : valueNames(entity);
+  // An unsound outline goes back repaired, and is then no loss.
+  const asSent = differing.includes('geometry') ? withRepairedArea<Values>(was) : was;
   const isBrought = (name: string) =>
     own.some(
       ({ payload, version = 0 }) =>
-        name in payload && (version > was.version || sameValue(entity, name, payload, was)),
+        name in payload && (version > was.version || sameValue(entity, name, payload, asSent)),
     );
-  const names = (now ? differingValues(entity, was, now) : valueNames(entity)).filter(
+  const names = (now ? differingValues(entity, asSent, now, differing) : differing).filter(
     (name) => !isBrought(name),
   );
   return names.length > 0 ? asChange('update', names) : undefined;
