@@ -10,9 +10,11 @@ import { mainSpecies, SPECIES_LABELS } from './species';
 
 type Stocked = Partial<Pick<Stand, 'species' | 'volumeM3Ha' | 'devClass'>>;
 
+export const isClassedBare = ({ devClass }: Stocked) => /^K[12]$/i.test(devClass ?? '');
+
 /** Having no mix does not say that there are no trees: many registers leave the species out. */
-export const hasNoTrees = ({ species, volumeM3Ha, devClass }: Stocked) =>
-  !species && (volumeM3Ha === 0 || /^K[12]$/i.test(devClass ?? ''));
+export const hasNoTrees = (stand: Stocked) =>
+  !stand.species && (stand.volumeM3Ha === 0 || isClassedBare(stand));
 
 /** "70/20/10", "No trees" or "–" */
 export const mixWords = (stand: Stocked) =>

@@ -7,7 +7,7 @@ import { groupBy, recordOf, sumOf } from '../lists';
 import { operationVolume } from '../operations';
 import { PLAIN_FIELDS, standKind, type StandFields } from '../records/stand';
 import { mixFromAmounts, mixOf } from '../species';
-import { hasNoTrees } from '../standClasses';
+import { hasNoTrees, isClassedBare } from '../standClasses';
 import type { Held, Rework } from './rework';
 
 /** No mean can be taken of these, so the user is asked where they differ. */
@@ -55,6 +55,12 @@ function mergedSiteIndex(parts: Part[]): string | null {
   const [letter, ...others] = distinct(parts.map((part) => read(part)[1]));
   if (!letter || others.length > 0) return parts[0]?.siteIndex ?? null;
   return letter + meanOf(parts, (part) => Number(read(part)[2]), 0);
+}
+
+/** The first stand's, but bare land that takes in trees is no longer bare. */
+function mergedDevClass(keeper: Part, others: Part[]) {
+  const wooded = others.find((part) => !isClassedBare(part) && !hasNoTrees(part));
+  return (wooded && isClassedBare(keeper) ? wooded : keeper).devClass;
 }
 
 const FIGURES = PLAIN_FIELDS.flatMap((name) => {
@@ -146,6 +152,7 @@ export function merge(work: Rework, recipe: Merge, idFor: (key: string) => strin
   const fits = comment.length <= LIMITS.textLength;
   work.update('stand', keeper.id, {
     ...mergedFigures(parts),
+    devClass: mergedDevClass(keeper, others),
     ...recipe.chosen,
     ...(fits && { comment }),
     geometry,
