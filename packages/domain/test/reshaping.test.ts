@@ -166,6 +166,17 @@ describe('a merge', () => {
     expect(plan.reshape(merging('12', '13')).stands[0]!.species).toEqual(species);
   });
 
+  test.each([
+    ['K1', 0, 'S1', 300, 'S1'],
+    ['K2', 0, null, 300, null],
+    ['K1', 0, 'K2', 0, 'K1'],
+    ['K1', 0, null, 0, 'K1'],
+    ['G1', 150, 'S1', 300, 'G1'],
+  ])('class %s at %i m³/ha and a smaller %s at %i give %s', (own, held, other, added, devClass) => {
+    const plan = row({ devClass: own, volumeM3Ha: held }, { devClass: other, volumeM3Ha: added });
+    expect(plan.reshape(merging('13', '12')).stands).toMatchObject([{ number: '12', devClass }]);
+  });
+
   test('asks about what differs, joins equal operations, and moves all the work', () => {
     const plan = row(
       { goalClass: 'PG', comment: 'Wet', operations: [THINNED, proposed('planting')] },
@@ -296,7 +307,7 @@ describe('after a conflict', () => {
   test('a restored stand gets its ground back', () => {
     const plan = row();
     plan.reshape(merging('12', '13'));
-    plan.save(regainGround({ id: '13', geometry: strip(200, 300) }, plan));
+    plan.save(regainGround([{ id: '13', geometry: strip(200, 300) }], plan));
     expect(hectares(plan)).toEqual({ 12: 2, 13: 1, 14: 1 });
   });
 });

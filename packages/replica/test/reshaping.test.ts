@@ -44,6 +44,12 @@ function save({ replica, view }, recipe) {
   return replica.save(edits, label);
 }
 
+const borders = (boundaries) => ({
+  tool: 'border',
+  standId: Object.keys(boundaries)[0],
+  boundaries,
+});
+
 const sync = async (...devices) => {
   for (const device of devices) await device.sync();
 };
@@ -106,6 +112,69 @@ test('a split that no longer fits says so, and keeps my line', async () => {
     unfit: expect.stringContaining('does not cut through'),
     recipe: { by: splitAt(180).by },
   });
+});
+
+test.each([
+  ['mine', '12: 1.50, 13: 1.80, 14: 0.70'],
+  ['theirs', '12: 2.00, 13: 1.30, 14: 0.70'],
+])(
+  'a border beside an outline in conflict waits, and fits if I keep %s',
+  async (keep, expected) => {
+    const { mine, theirs, standId, besideId } = await setUp();
+    const lastId = await mine.create('stand', { number: '14', geometry: strip(300, 400) });
+    await sync(mine, theirs);
+    const first = await save(
+      mine,
+      borders({ [standId]: strip(0, 150), [besideId]: strip(150, 300) }),
+    );
+    await save(theirs, borders({ [besideId]: strip(200, 350), [lastId]: strip(350, 400) }));
+    await sync(theirs, mine);
+    // My 13 hides theirs, so its ground from 300 to 350 looks free.
+    await save(mine, borders({ [lastId]: strip(330, 400) }));
+    await mine.restart();
+    await sync(mine, theirs);
+    expect(mine.waiting()).toMatchObject([{ state: 'conflict' }, { waitsFor: first }]);
+    expect(hectares(theirs)).toBe('12: 2.00, 13: 1.50, 14: 0.50');
+
+    await mine.choose(keep);
+    await theirs.sync();
+    expect([mine.waiting(), hectares(mine), hectares(theirs)]).toEqual([[], expected, expected]);
+  },
+);
+
+test('a merged stand is restored ahead of a new stand of mine that waits on its ground', async () => {
+  const { mine, theirs, merging, standId, besideId } = await setUp();
+  await mine.edit(standId, { heightM: 20 });
+  const fields = { number: '14', geometry: strip(180, 220) };
+  await save(mine, { tool: 'newStand', standId: randomUUID(), fields });
+  await mine.create('comment', { standId: besideId, text: 'Gate' });
+  await save(theirs, merging);
+  await sync(theirs, mine);
+
+  const comment = mine.waiting().at(-1);
+  await mine.replica.resolve([{ conflict: await mine.conflict(), keep: 'mine' }]);
+  const conflict = await mine.replica.readConflict(comment.seq);
+  expect(conflict.kind).toBe('theyDeleted');
+  await mine.replica.resolve([{ conflict, keep: 'mine' }]);
+  await mine.sync();
+  await mine.choose('mine');
+  await theirs.sync();
+  expect([mine.waiting(), hectares(theirs)]).toEqual([[], '12: 1.80, 13: 0.80, 14: 0.40']);
+  expect(theirs.view.ofStand('comment', besideId)).toHaveLength(1);
+});
+
+test('two stands that are restored at once both take their ground back', async () => {
+  const { mine, theirs, standId, besideId } = await setUp();
+  const lastId = await mine.create('stand', { number: '14', geometry: strip(300, 400) });
+  await sync(mine, theirs);
+  await mine.replica.save(
+    [besideId, lastId].map((id) => ({ op: 'update', ref: mine.ref(id), fields: { heightM: 20 } })),
+  );
+  await save(theirs, { tool: 'merge', standIds: [standId, besideId, lastId] });
+  await sync(theirs, mine);
+  await mine.choose('mine');
+  await theirs.sync();
+  expect([mine.waiting(), hectares(theirs)]).toEqual([[], '12: 2.00, 13: 1.00, 14: 1.00']);
 });
 
 test('a merge that has synced is undone offline', async () => {

@@ -99,10 +99,11 @@ function theirPieces(work: Rework, ground: Boundary | undefined, { seen = {} }: 
   });
 }
 
-const isRedrawnSince = (plan: PlanReader, { seen = {} }: Recipe) =>
-  Object.entries(seen).some(([id, digest]) => {
+/** Whether any of these stands, or of all that were near, is not as the action found it. */
+export const isRedrawnSince = (plan: PlanReader, { seen = {} }: Recipe, ids = Object.keys(seen)) =>
+  ids.some((id) => {
     const stand = plan.get('stand', id);
-    return !stand || outlineDigest(stand) !== digest;
+    return !stand || outlineDigest(stand) !== seen[id];
   });
 
 /**
@@ -161,18 +162,14 @@ export function redoReshaping(
   return work.edits();
 }
 
-/** The edits that restore a stand on its ground, or none if no other stand has any of that. */
-export function regainGround(
-  { id, geometry }: { id: string; geometry: Boundary },
-  plan: PlanReader,
-) {
-  const ref = { planId: plan.planId, entity: 'stand' as const, id };
-  const edits = impose(
-    plan,
-    [{ op: 'restore', ref, fields: { geometry: repairArea(geometry) } }],
-    [],
-  ).edits();
-  return edits.length > 1 ? edits : [];
+/** The edits that restore stands on their ground, or none if no other stand has any of that. */
+export function regainGround(stands: { id: string; geometry: Boundary }[], plan: PlanReader) {
+  const restoring = stands.map(({ id, geometry }): ReworkEdit => {
+    const ref = { planId: plan.planId, entity: 'stand' as const, id };
+    return { op: 'restore', ref, fields: { geometry: repairArea(geometry) } };
+  });
+  const edits = impose(plan, restoring, []).edits();
+  return edits.some(({ op }) => op !== 'restore') ? edits : [];
 }
 
 /** The edits that undo an action, with those that keep the tiling if its stands have changed since. */

@@ -1,5 +1,5 @@
 import { boundaryFigures, type BoundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
-import type { Boundary } from '@tallmo/domain/geo/geometry';
+import type { Boundary, Box } from '@tallmo/domain/geo/geometry';
 import type { Entity, RecordRef, Values } from '@tallmo/domain/records/kinds';
 import type { HeldRefusal } from '@tallmo/domain/refusals';
 import type { Recipe } from '@tallmo/domain/reshaping/tools';
@@ -81,6 +81,8 @@ export interface Action {
   label?: ActionLabel;
   /** What it takes to make it afresh on other outlines. */
   recipe?: Recipe;
+  /** It was drawn beside outlines that may never stand, so it waits to be fitted to those that do. */
+  unfitted?: boolean;
   /** The card that it undoes. */
   undoes?: number;
 }
@@ -136,6 +138,12 @@ export const bringsRecord = ({ op }: LocalChange) => op === 'create' || op === '
 
 export const movesGround = ({ ref, op, payload }: Pick<LocalChange, 'ref' | 'op' | 'payload'>) =>
   ref.entity === 'stand' && (op !== 'update' || 'geometry' in payload);
+
+export const boxesMovedBy = ({ changes }: Action) =>
+  changes
+    .filter(movesGround)
+    .flatMap(({ previous, figures }) => [previous.box, figures?.box])
+    .filter(Boolean) as Box[];
 
 /** Its outlines fit only each other, so no part of it can be kept alone. */
 export const reshapes = ({ changes, recipe }: Action) =>

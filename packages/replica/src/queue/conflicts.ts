@@ -11,6 +11,7 @@ import type { Reader } from '../storage/rows';
 import type { Store } from '../store';
 import { PlanView, type PlanReader } from '../view/planView';
 import {
+  boxesMovedBy,
   isUnsettled,
   movesGround,
   reshapes,
@@ -104,12 +105,6 @@ export interface Case {
   /** An earlier conflict that may hold up a reshaping, which hides their outlines until it goes. */
   earlierSeq: number | undefined;
 }
-
-const boxesMovedBy = ({ changes }: Action) =>
-  changes
-    .filter(movesGround)
-    .flatMap(({ previous, figures }) => [previous.box, figures?.box])
-    .filter(Boolean) as Box[];
 
 /** The cases of those among these cards that are in conflict. */
 export async function readCases(store: Store, sql: Reader, list: ActionList, seqs: number[]) {

@@ -29,6 +29,13 @@ export function buildsOn(list: ActionList, { action, change }: Step): Step[] {
     );
 }
 
+/** The waiting actions that drew the stands around a reshaping. */
+export function drawnAround(list: ActionList, { planId, recipe, place }: Action): Action[] {
+  return Object.keys(recipe?.seen ?? {})
+    .flatMap((id) => list.unsettled({ planId, entity: 'stand', id }, place))
+    .flatMap(({ action, change }) => (movesGround(change) ? action : []));
+}
+
 /** What an action waits for: a stuck card, a record's return, or the answer to an earlier change. */
 export type Hindrance = number | 'record' | 'answer';
 
@@ -41,6 +48,10 @@ export function hindrances(list: ActionList): Map<number, Hindrance> {
       for (const step of stepsIn(action)) {
         for (const earlier of buildsOn(list, step)) hindrance ??= found.get(earlier.action.place);
       }
+    }
+    if (action.unfitted) {
+      for (const earlier of drawnAround(list, action)) hindrance ??= found.get(earlier.place);
+      hindrance ??= 'answer';
     }
     if (action.adrift) {
       const isNext = action.changes.every(({ ref }) => list.steps(ref, action.place).length === 0);

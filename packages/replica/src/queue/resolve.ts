@@ -1,9 +1,11 @@
+import { ReshapeError } from '@tallmo/domain/drawing/reshape';
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { keyOf, type Values } from '@tallmo/domain/records/kinds';
-import { regainGround } from '@tallmo/domain/reshaping/refit';
+import { isRedrawnSince, redoReshaping, regainGround } from '@tallmo/domain/reshaping/refit';
 import type { Reader } from '../storage/rows';
 import type { Store } from '../store';
-import { movesGround, standOf, valuesAfter, type Action, type Step } from './action';
+import { PlanView, type PlanReader } from '../view/planView';
+import { movesGround, standOf, stepsIn, valuesAfter, type Action, type Step } from './action';
 import {
   concession,
   isHere,
@@ -16,13 +18,14 @@ import {
   type Dispute,
   type Stake,
 } from './conflicts';
-import { concede, dropSteps, release, removeSteps, renew } from './dependencies';
+import { concede, drawnAround, dropSteps, release, removeSteps, renew } from './dependencies';
 import { compareSides } from './disputes';
 import { falloutOf } from './fallout';
 import { Revision } from './queue';
 import { reviseByHand } from './reconcile';
-import { draftAction, previousFor, type AnyEdit } from './save';
+import { draftAction, outlookOf, previousFor, type AnyEdit } from './save';
 import { namesIn, pickValues } from './values';
+import { toldChange } from './waiting';
 
 /** All of my side of a record, none of it, or these of its fields. */
 type Keep = 'mine' | 'theirs' | string[];
@@ -38,6 +41,9 @@ interface Settling {
   sql: Reader;
   revision: Revision;
 }
+
+const planBefore = ({ store, sql, revision }: Settling, planId: string, place: number) =>
+  PlanView.once(outlookOf(store, sql, revision, place), planId);
 
 /** The changes after `place` were not made on what a record now becomes, so they are checked anew. */
 function setLaterAdrift(revision: Revision, { action, change }: Step): void {
@@ -107,25 +113,30 @@ function insist(revision: Revision, { ref, steps }: Stake, dispute: Dispute, dro
 }
 
 /** Brings back what they deleted, ahead of my work on it. */
-async function restore({ store, sql, revision }: Settling, found: Case, stakes: Stake[]) {
+async function restore(settling: Settling, found: Case, stakes: Stake[]) {
+  const { store, sql, revision } = settling;
   const { planId } = found.head;
-  const edits: AnyEdit[] = [];
-  let beforePlace = Infinity;
-  for (const { ref, orphans, theirs } of stakes) {
+  const neededAt = ({ ref, orphans }: Stake) =>
+    Math.min(...[...revision.unsettled(ref), ...orphans].map(({ action }) => action.place));
+  // That work may begin before the card in conflict, and the ground is taken as it lies there.
+  const beforePlace = Math.min(...stakes.map(neededAt));
+  const stands = stakes.flatMap(({ ref: { entity, id }, theirs }) =>
+    entity === 'stand' && theirs?.geometry ? { id, geometry: theirs.geometry as Boundary } : [],
+  );
+  const regained =
+    stands.length > 0 ? regainGround(stands, await planBefore(settling, planId, beforePlace)) : [];
+  const edits: AnyEdit[] = [...regained];
+  for (const stake of stakes) {
+    const { ref, orphans } = stake;
     for (const orphan of orphans) if (orphan.change.failure) renew(revision, orphan);
     const [first] = revision.unsettled(ref);
-    const place = Math.min(...[first ?? [], orphans].flat().map(({ action }) => action.place));
-    const geometry = ref.entity === 'stand' && (theirs?.geometry as Boundary | undefined);
-    const regained = geometry ? regainGround({ id: ref.id, geometry }, await found.readPlan()) : [];
-    if (first?.action.place === place && first.change.op !== 'delete' && regained.length === 0) {
+    const leads = first?.action.place === neededAt(stake) && first.change.op !== 'delete';
+    if (leads && regained.length === 0) {
       // The stand must come before the work on it, also within their action.
       const { action, change } = first;
       const others = action.changes.filter((other) => other !== change);
       revision.update(action, { changes: [{ ...change, op: 'restore' }, ...others] });
-    } else {
-      edits.push({ op: 'restore', ref, fields: {} }, ...regained);
-      beforePlace = Math.min(beforePlace, place);
-    }
+    } else edits.push({ op: 'restore', ref, fields: {} });
   }
   for (const { action } of stakes.flatMap(({ orphans }) => orphans)) release(revision, action);
   for (const action of found.actions) release(revision, action);
@@ -169,7 +180,7 @@ async function moveWork({ revision }: Settling, found: Case, standId: string) {
 }
 
 /** Replaces a reshaping's changes with those that it gives on their plan. */
-async function redoOn({ store, sql, revision }: Settling, { head }: Case, edits: AnyEdit[]) {
+async function redoOn({ store, sql, revision }: Settling, head: Action, edits: AnyEdit[]) {
   const place = { beforePlace: head.place };
   const { changes, adrift } = await draftAction(store, sql, revision, head.planId, edits, place);
   const former = new Map(head.changes.map((change) => [keyOf(change.ref), change]));
@@ -184,6 +195,34 @@ async function redoOn({ store, sql, revision }: Settling, { head }: Case, edits:
   }
   revision.update(head, { changes, adrift });
   release(revision, head);
+}
+
+/** Gives nothing if the action's own stands have been redrawn: the server finds that conflict. */
+function fittedEdits(plan: PlanReader, action: Action, newId: () => string) {
+  const { recipe, changes } = action;
+  const ownIds = changes.flatMap((one) =>
+    movesGround(one) && one.op !== 'create' ? one.ref.id : [],
+  );
+  if (!recipe || isRedrawnSince(plan, recipe, ownIds)) return undefined;
+  try {
+    return redoReshaping(plan, recipe, stepsIn(action).map(toldChange), newId);
+  } catch (error) {
+    if (error instanceof ReshapeError) return undefined;
+    throw error;
+  }
+}
+
+/** Fits each border that waited for the outlines around it, if those are settled. */
+async function fitWaiting(settling: Settling) {
+  const { revision } = settling;
+  for (const { place, planId } of revision.all().filter(({ unfitted }) => unfitted)) {
+    const action = revision.at(place) as Action;
+    if (drawnAround(revision, action).length > 0) continue;
+    const plan = await planBefore(settling, planId, place);
+    const edits = fittedEdits(plan, action, () => revision.newId());
+    revision.update(action, { unfitted: undefined });
+    if (edits) await redoOn(settling, action, edits);
+  }
 }
 
 async function settle(settling: Settling, found: Case | undefined, { conflict, keep }: Choice) {
@@ -207,7 +246,7 @@ async function settle(settling: Settling, found: Case | undefined, { conflict, k
   );
   if (conflict.outlines) {
     const edits = isAsShown ? (await reshapingOf(found))?.edits : undefined;
-    return edits && redoOn(settling, found, edits);
+    return edits && redoOn(settling, found.head, edits);
   }
   if (!isAsShown && conflict.disputes.some(({ kind }) => kind === 'theyDeleted')) return;
   if (typeof keep === 'object' && 'moveTo' in keep) return moveWork(settling, found, keep.moveTo);
@@ -246,6 +285,7 @@ export const resolveConflicts = (store: Store, choices: Choice[]) =>
     for (const choice of choices) {
       await settle({ store, sql, revision }, caseOf(choice.conflict.seq), choice);
     }
+    await fitWaiting({ store, sql, revision });
   });
 
 /** What a choice would drop besides my side of the disputes. It is tried on a revision that is not kept. */
@@ -273,7 +313,8 @@ export const redoReshapings = (store: Store) =>
       const found = caseOf(seq);
       const reshaping = found?.stakes.every(isHere) && (await reshapingOf(found));
       if (found && reshaping && reshaping.edits && !reshaping.clashes) {
-        await redoOn({ store, sql, revision }, found, reshaping.edits);
+        await redoOn({ store, sql, revision }, found.head, reshaping.edits);
       }
     }
+    await fitWaiting({ store, sql, revision });
   });

@@ -1,3 +1,4 @@
+import { boxesMeet, type Box } from '@tallmo/domain/geo/geometry';
 import { seasonOf, withSeasons } from '@tallmo/domain/growth';
 import { LIMITS } from '@tallmo/domain/limits';
 import { groupBy } from '@tallmo/domain/lists';
@@ -14,13 +15,15 @@ import type { Stand } from '@tallmo/domain/records/stand';
 import type { Recipe } from '@tallmo/domain/reshaping/tools';
 import { deletedWords, thisRecord } from '@tallmo/domain/wording/kinds';
 import { ReplicaError } from '../errors';
-import { hasOtherLot } from '../storage/copies';
+import { hasOtherLot, readCopiesOf } from '../storage/copies';
 import type { Transaction } from '../storage/database';
 import type { Reader } from '../storage/rows';
 import { SHAPE_FIELD } from '../storage/shapes';
 import type { Store } from '../store';
 import {
+  boxesMovedBy,
   isStuck,
+  movesGround,
   planRefOf,
   standOf,
   valuesAfter,
@@ -30,6 +33,7 @@ import {
   type FormState,
   type LocalChange,
 } from './action';
+import { hindrances } from './dependencies';
 import { overlaid, readOverlaid, unlessDeleted, type Outlook } from './overlay';
 import { isSameRecord, type ActionList, type NewAction, type Revision } from './queue';
 import { reviseByHand } from './reconcile';
@@ -292,6 +296,28 @@ export function labelled(given: SaveLabel | undefined): Pick<Action, 'label' | '
   return { label: { kind, details: fits ? details : undefined }, recipe };
 }
 
+/** Outlines of mine that are held up may hide others of theirs. A split or a merge fits either. */
+async function holdIfBesideHeld(sql: Reader, revision: Revision, action: Action) {
+  const { planId, recipe } = action;
+  if (recipe?.tool !== 'border' && recipe?.tool !== 'newStand') return;
+  const held = hindrances(revision);
+  const refs = revision
+    .ofPlan(planId)
+    .filter(({ place }) => place < action.place && held.has(place))
+    .flatMap(({ changes }) => changes.filter(movesGround).map(({ ref }) => ref));
+  const copyOf = await readCopiesOf(sql, refs, []);
+  const boxes = boxesMovedBy(action);
+  const seen = { ...recipe.seen };
+  for (const ref of refs) {
+    const theirs = copyOf(ref)?.box as Box | undefined;
+    // Only their outline reaches here, and no digest of it was seen.
+    if (theirs && boxes.some((box) => boxesMeet(box, theirs))) seen[ref.id] ??= '';
+  }
+  if (refs.some(({ id }) => id in seen)) {
+    revision.update(action, { unfitted: true, recipe: { ...recipe, seen } });
+  }
+}
+
 /** Adds edits to the queue, under one card for each plan. Gives the last card, if anything differs. */
 export async function queueEdits(
   store: Store,
@@ -304,8 +330,12 @@ export async function queueEdits(
   for (const [planId, ofPlan] of groupBy(edits, ({ ref }) => ref.planId)) {
     const action = await draftAction(store, tx, revision, planId, ofPlan, { form });
     let seq: number | undefined;
-    for (const changes of inParts(action.changes)) {
-      card = seq = revision.add({ ...action, ...about, changes, seq }).seq;
+    const parts = inParts(action.changes);
+    for (const changes of parts) {
+      const added = revision.add({ ...action, ...about, changes, seq });
+      // A recipe makes a whole card afresh, never a part of one.
+      if (parts.length === 1) await holdIfBesideHeld(tx, revision, added);
+      card = seq = added.seq;
     }
     if (ofPlan.some(({ op, ref }) => op === 'create' && ref.entity === 'plan')) {
       await store.downloads.put(tx, [[planId, { complete: true, standsPulled: 0 }]]);

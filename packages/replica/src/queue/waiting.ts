@@ -180,7 +180,7 @@ async function sendLost(store: Store, tx: Transaction, revision: Revision, step:
     const stand = (await readOverlaid(outlook, [ref], [ref]))(ref);
     const geometry = (fields.geometry ?? stand?.geometry) as Boundary | undefined;
     if (geometry)
-      edits.push(...regainGround({ id, geometry }, await PlanView.once(outlook, planId)));
+      edits.push(...regainGround([{ id, geometry }], await PlanView.once(outlook, planId)));
   }
   await queueEdits(store, tx, revision, edits);
 }
