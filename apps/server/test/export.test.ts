@@ -1,11 +1,10 @@
 import { randomUUID } from 'node:crypto';
 import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
-import { execa } from 'execa';
 import { unzipSync } from 'fflate';
 import Database from 'libsql';
 import { afterAll, expect, test } from 'vitest';
-import { TALLMO_FROM_SOURCE } from '../../../e2e/support/serverProcess';
+import { runTallmo } from '../../../e2e/support/serverProcess';
 import { emptyPlan } from './import/emptyPlan';
 import { northLotPath, read, type TestFile } from './import/files';
 import { jpeg, postPhoto } from './support/photos';
@@ -138,10 +137,8 @@ test('a shapefile of chosen stands is in SWEREF 99 TM, and keeps their fields', 
 
 test('tallmo export finds a plan by its name', async () => {
   const path = join(DATA_DIR, 'out.zip');
-  const tallmo = execa({ env: { DATABASE_URL }, reject: false });
-  expect((await tallmo`${TALLMO_FROM_SOURCE} export Nothing ${path}`).stderr).toContain(
-    'No plan has',
-  );
-  expect(await tallmo`${TALLMO_FROM_SOURCE} export empty ${path}`).toMatchObject({ exitCode: 0 });
+  const exportOf = (plan: string) => runTallmo({ DATABASE_URL }, 'export', plan, path);
+  expect((await exportOf('Nothing')).stderr).toContain('No plan has');
+  expect(await exportOf('empty')).toMatchObject({ exitCode: 0 });
   expect(Object.keys(unzipSync(readFileSync(path)))).toContain('plan.gpkg');
 });

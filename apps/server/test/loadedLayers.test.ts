@@ -2,11 +2,10 @@ import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
 import { boxOf } from '@tallmo/domain/geo/geometry';
-import { execa } from 'execa';
 import { afterAll, expect, test } from 'vitest';
 import { startMapServices } from '../../../dev/mapServices';
 import { inRoot } from '../../../dev/paths';
-import { TALLMO_FROM_SOURCE } from '../../../e2e/support/serverProcess';
+import { runTallmo } from '../../../e2e/support/serverProcess';
 import { loadLayer } from '../src/layers/load';
 import { startTestServer } from './support/server';
 
@@ -48,15 +47,10 @@ function rectangle([west, south, east, north]: number[], properties = {}) {
 }
 
 const tallmo = (words: string[], more = {}) =>
-  execa({
-    env: {
-      ...maps.settings,
-      DATABASE_URL: settings.DATABASE_URL,
-      SMTP_URL: settings.SMTP_URL,
-      ...more,
-    },
-    reject: false,
-  })`${TALLMO_FROM_SOURCE} ${words}`;
+  runTallmo(
+    { ...maps.settings, DATABASE_URL: settings.DATABASE_URL, SMTP_URL: settings.SMTP_URL, ...more },
+    ...words,
+  );
 
 test('a layer is listed and answers once the command has loaded it', async () => {
   const listed = async () => (await user.request('GET', '/layers')).body;

@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import sharp from 'sharp';
 import { afterAll, beforeAll, describe, expect, test } from 'vitest';
 import { deleteStrayPhotos } from '../src/photos/queries';
+import { emptyBin } from '../src/plans/bin';
 import { getPhoto, jpeg, picture, postPhoto } from './support/photos';
 import { change, push, revoke, sharedPlan } from './support/plans';
 import { startTestServer } from './support/server';
@@ -178,10 +179,16 @@ describe('deleting', () => {
     }
   });
 
-  test('a plan takes its photos along, also those whose note never came', async () => {
+  test('an erased plan takes its photos along, also those whose note never came', async () => {
     const { owner, planId, key } = await planWithNote();
     const early = await upload(owner, red, { planId });
     await push(owner, change(planId, 'plan', planId, 1));
+    expect(await copies(key)).toBe(1);
+    await server.pool.query(
+      "UPDATE plans SET updated_at = now() - interval '31 days' WHERE id = $1",
+      [planId],
+    );
+    await emptyBin(server.pool);
     expect(await Promise.all([key, early.key].map(copies))).toEqual([0, 0]);
   });
 
