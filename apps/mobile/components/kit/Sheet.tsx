@@ -79,7 +79,7 @@ export function Sheet({
             {title}
           </Text>
           {!!subtitle && (
-            <Text variant="value" tone="muted" centered numberOfLines={1}>
+            <Text variant="value" tone="muted" centered numberOfLines={2}>
               {subtitle}
             </Text>
           )}

@@ -22,7 +22,7 @@ export const CHANGE_ICONS = {
 
 const SHOWN_AT_FIRST = 4;
 const SHOWN_A_TAP = 50;
-const LINES_A_CHANGE = 4;
+const LINES_A_CHANGE = 6;
 
 /** A line in words for each change. A long list starts folded. */
 export function ChangeList({ changes }: { changes: readonly ToldChange[] }) {

@@ -85,6 +85,7 @@ export const standKind = defineKind({
       columnNames: 'height medelhojd meanheight hojd',
     }),
     volumeM3Ha: optional(field.decimal(t('Volume', { context: 'perHectare' }), 0, 5_000), {
+      shortLabel: t('Volume', { context: 'short' }),
       unit: t('m³/ha'),
       prominent: true,
       columnNames: 'volume volym virkesforrad virkesforr m3skha m3ha vol',

@@ -53,4 +53,4 @@ export const cell = (value: number | null, decimals = 0) =>
 
 export const AREA: Column = { label: t('Area'), unit: 'ha', width: 4 };
 export const VOLUME: Column = { label: t('Volume'), unit: t('m³'), width: 4 };
-export const STANDS: Column = { label: t('Stands'), width: 3 };
+export const STANDS: Column = { label: t('Stands'), width: 5.5 };

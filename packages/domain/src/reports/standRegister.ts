@@ -63,7 +63,7 @@ const PLAIN_COLUMNS = PROMINENT_FIELDS.map(columnOf);
 const COLUMNS: RegisterColumn[] = [
   {
     label: t('Stand'),
-    width: 4,
+    width: 4.5,
     words: true,
     of: (stand) => stand.number,
     ofAll: () => t('Total'),
@@ -77,7 +77,7 @@ const COLUMNS: RegisterColumn[] = [
     of: (stand) => cell(volumeOf(stand)),
     ofAll: (all) => cell(totalVolume(all)),
   },
-  { label: t('Species'), width: 7, words: true, of: mixWords },
+  { label: t('Species'), width: 6.5, words: true, of: mixWords },
   ...PLAIN_COLUMNS.filter(({ words }) => words),
 ];
 
