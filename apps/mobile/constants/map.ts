@@ -29,8 +29,8 @@ export const mapSize = {
   handle: 22,
   minorHandle: 14,
   scaleBar: 64,
-  /** About the height of the legend and the scale bar together. */
-  key: 64,
+  /** About the height of the scale bar and a legend of two lines, with their gaps. */
+  key: 82,
 } as const;
 
 // In pixels. With the defaults, 128 and 0.375, most shapes are drawn in two tiles or more.
