@@ -14,15 +14,23 @@ import { expect, OWNER, test, VIEWER } from './support/test';
 
 const FAR_EAST: LonLat = [15.29, 60.64];
 
-/** Of a basemap's requests, three try its source, and three are for zooms that it lacks. */
-const UNSTORED = 6;
+/** A basemap's first requests only try its source. */
+const PROBES = 3;
 
-const storedFiles = (page: Page) =>
+/** The demo's basemaps start at zoom 11. */
+const isDrawn = (path: string) => Number(path.split('/')[2]) >= 11;
+
+/** By their paths at the source. */
+const storedTiles = (page: Page) =>
   page.evaluate(async () => {
     const result = <Value>(request: IDBRequest<Value>) =>
       new Promise<Value>((resolve) => (request.onsuccess = () => resolve(request.result)));
     const db = await result(indexedDB.open('tallmo-files'));
-    return result(db.transaction('contents').objectStore('contents').count());
+    const keys = await result(db.transaction('contents').objectStore('contents').getAllKeys());
+    return keys.map((key) => {
+      const [basemap, z, y, x] = String(key).split('/').slice(-4);
+      return `/${basemap}/${z}/${x}/${y}`;
+    });
   });
 
 /** Lets this many more tiles through, and holds the rest until `release`. */
@@ -51,14 +59,19 @@ test('a download shows its size, pauses, outlives a kill, and leaves with the ac
   await startDownload(phone.page);
   await first.reached();
   await expect(sheet.getByText(/Downloading maps · .* of .* MB/)).toBeVisible();
-  await expect.poll(() => storedFiles(phone.page)).toBe(30 - UNSTORED);
+  const atPause = first.passed.slice(PROBES).filter(isDrawn);
+  await expect.poll(async () => new Set(await storedTiles(phone.page))).toEqual(new Set(atPause));
   await sheet.getByRole('button', { name: 'Pause' }).click();
   await expect(sheet.getByText(/Paused · .* of .* MB/)).toBeVisible();
   first.release();
 
   const second = holdTilesAfter(server, 120);
   await sheet.locator('[aria-busy=false]').getByText('Resume').click();
-  await expect.poll(() => storedFiles(phone.page)).toBeGreaterThanOrEqual(150 - 2 * UNSTORED);
+  await second.reached();
+  await expect
+    .poll(() => storedTiles(phone.page))
+    .toHaveLength(atPause.length + second.passed.filter(isDrawn).length - PROBES);
+  const atKill = await storedTiles(phone.page);
   await phone.close();
   second.release();
 
@@ -66,7 +79,11 @@ test('a download shows its size, pauses, outlives a kill, and leaves with the ac
   const page = await phone.open();
   await areaReady(page);
   const fetched = [...first.passed, ...second.passed, ...third.passed];
-  expect(await storedFiles(page)).toBe(fetched.length - 2 * UNSTORED);
+  expect(
+    third.passed.filter((path) => atKill.includes(path)),
+    'fetched twice',
+  ).toEqual([]);
+  expect(new Set(await storedTiles(page))).toEqual(new Set(fetched.filter(isDrawn)));
 
   await closeSheet(page);
   await page.getByRole('button', { name: 'Settings' }).click();
@@ -76,7 +93,7 @@ test('a download shows its size, pauses, outlives a kill, and leaves with the ac
 
   await page.getByRole('button', { name: 'Sign out' }).click();
   await page.getByRole('alertdialog').getByRole('button', { name: 'Sign out' }).click();
-  await expect.poll(() => storedFiles(page)).toBe(0);
+  await expect.poll(() => storedTiles(page)).toEqual([]);
 });
 
 test('an area that a full disk held up has its maps and photos', async ({

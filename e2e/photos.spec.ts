@@ -1,5 +1,6 @@
 import sharp from 'sharp';
 import { getPhoto, jpeg, picture } from '../apps/server/test/support/photos';
+import { untilWritten } from './steps/disk';
 import { addPhotos, listedNote, openNote, pictureDrawn, startNote } from './steps/notes';
 import { closeSheet, showTab, tabOf } from './steps/plans';
 import { button, saveForm } from './steps/stand';
@@ -83,8 +84,10 @@ test('photos outlast a reload in a draft, and a sign-out in the queue', async ({
     const editor = await startNote(phone.page, 'Ditch');
     await addPhotos(phone.page, 'Gallery', [Buffer.from('Not a picture')]);
     await expect(editor.getByText("That file can't be read as a photo.")).toBeVisible();
-    await addPhotos(phone.page, 'Gallery', Array(11).fill(await jpeg()));
-    await expect(editor.getByText('10 of 10')).toBeVisible();
+    await untilWritten(phone.page, async () => {
+      await addPhotos(phone.page, 'Gallery', Array(11).fill(await jpeg()));
+      await expect(editor.getByText('10 of 10')).toBeVisible();
+    });
     await expect(editor.getByText('A note can have at most 10 photos.')).toBeVisible();
     await expect(button(editor, 'Camera')).toBeDisabled();
     expect(await seriousFaults(phone.page)).toEqual([]);

@@ -1,4 +1,5 @@
 import { storePlan } from '../dev/generatedPlan';
+import { untilWritten } from './steps/disk';
 import {
   closePlan,
   closeSheet,
@@ -46,7 +47,7 @@ test('a plan is opened, renamed and deleted', async ({ server, northLot, device 
 
   await test.step('a killed app reopens offline on its half-filled form, and asks before dropping it', async () => {
     await page.getByRole('button', { name: 'Rename' }).click();
-    await page.getByRole('textbox', { name: 'Name' }).fill('Half typ');
+    await untilWritten(page, () => page.getByRole('textbox', { name: 'Name' }).fill('Half typ'));
     expect(await seriousFaults(page)).toEqual([]);
     await phone.goOffline();
 

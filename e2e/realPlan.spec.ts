@@ -33,7 +33,9 @@ if (SAMPLES_DIR) {
     await expect(banner(first.page)).toBeHidden();
     await second.goOnline();
     const dialog = sheet(second.page, 'Stand 2 was changed twice');
-    await expect(dialog).toContainText('Volume · was 97.6 m³/haMine110 m³/haTheirs101.5 m³/ha');
+    await expect(dialog).toContainText(
+      /Volume · was 97\.6 m³\/haMine110 m³\/haYou.*Theirs101\.5 m³\/haOwner/s,
+    );
     await button(dialog, 'Keep mine').click();
 
     for (const { page } of [first, second]) {

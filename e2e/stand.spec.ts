@@ -1,3 +1,4 @@
+import { untilWritten } from './steps/disk';
 import { closeSheet, openStand, tabOf } from './steps/plans';
 import { answer, button, closeSheets, field, figure, fillIn, saveForm, sheet } from './steps/stand';
 import { banner, leaveCoverage } from './steps/sync';
@@ -119,7 +120,9 @@ test("a stand's form sends what was typed, and loses none of it", async ({
   await test.step('a half-filled form outlives the app, and closing it asks first', async () => {
     await leaveCoverage(phone);
     await button(await openStand(page, '12'), 'Edit').click();
-    await fillIn(page, { Pine: '55', Height: '22,', Comment: 'Windfall by the' });
+    await untilWritten(page, () =>
+      fillIn(page, { Pine: '55', Height: '22,', Comment: 'Windfall by the' }),
+    );
     expect(await seriousFaults(page)).toEqual([]);
 
     page = await phone.reopen();

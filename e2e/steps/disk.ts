@@ -15,3 +15,23 @@ export async function holdDisk(page: Page) {
   });
   return () => release.evaluate((letGo) => letGo());
 }
+
+/** Nothing on the screen tells when a draft is written, and a test can kill the app before that. */
+export async function untilWritten(page: Page, typing: () => Promise<unknown>) {
+  const requests = await page.evaluateHandle(() => {
+    const { postMessage } = Worker.prototype;
+    const answered = new Map<number, boolean>();
+    const onAnswer = ({ data }: MessageEvent) => answered.set(data.id, true);
+    Worker.prototype.postMessage = function (...message: any[]) {
+      // Only SQLite's messages have this mark. The map has workers too.
+      if (message[0].isSync === false) {
+        answered.set(message[0].id, false);
+        this.addEventListener('message', onAnswer);
+      }
+      Reflect.apply(postMessage, this, message);
+    };
+    return answered;
+  });
+  await typing();
+  await page.waitForFunction((all) => all.size > 0 && [...all.values()].every(Boolean), requests);
+}
