@@ -113,7 +113,7 @@ test("the map draws the plan's stands, offline and as they change", async ({
   await test.step("a colleague's edits appear on the open map", async () => {
     await chooseLayers(page, 'Main species');
 
-    await editor.editStand(planId, '13', { species: { spruce: 100 } });
+    await editor.editStand(planId, 'åäö', { number: '13', species: { spruce: 100 } });
     await expectFill(page, middleOf('13'), SPRUCE);
     await expectFill(page, middleOf('2'), PINE);
 
