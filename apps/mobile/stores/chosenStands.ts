@@ -13,7 +13,7 @@ export const followList = (follows: boolean) => followsList$.set(follows);
 export function useChosenStands() {
   const all = useRecords('stand');
   const { shown, total } = useRegister();
-  const isPart = useValue(followsList$) && shown.length > 0 && shown.length < total;
+  const isPart = useValue(followsList$.get) && shown.length > 0 && shown.length < total;
   const part = useMemo(() => isPart && someOf(all, shown), [isPart, all, shown]);
   return { stands: part || all, isPart, listed: shown.length, total };
 }
