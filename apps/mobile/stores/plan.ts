@@ -78,7 +78,7 @@ export async function whileHeld<E extends Entity, Result>(
   ref: RecordRef<E>,
   work: (held: Form<E>) => Promise<Result>,
 ): Promise<Result> {
-  const held = await replica().openForm(`hold ${ref.id}`, ref);
+  const held = await replica().hold(ref);
   return work(held).finally(() => held.discard());
 }
 

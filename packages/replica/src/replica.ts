@@ -5,7 +5,7 @@ import type { Ports } from './ports';
 import { readConflicts, type ConflictReading } from './queue/conflicts';
 import { Form, listDrafts, type WholeRecord } from './queue/form';
 import { previewChoice, resolveConflicts, type Choice } from './queue/resolve';
-import { readWhole, saveEdits, type Edit, type SaveLabel } from './queue/save';
+import { holdKey, readWhole, saveEdits, type Edit, type SaveLabel } from './queue/save';
 import { previewUndo, undo, type UndoTarget } from './queue/undo';
 import { discardCards, listDependents, listWaiting, retryCards } from './queue/waiting';
 import { storedBytes } from './storage/copies';
@@ -68,6 +68,8 @@ export async function openReplica(ports: Ports) {
     save: (edits: Edit[], label?: SaveLabel) => saveEdits(store, edits, label),
     openForm: <E extends Entity, Draft = unknown>(key: string, ref: RecordRef<E>) =>
       Form.open<E, Draft>(store, key, ref),
+    /** Until this form is closed, every save of the record rests on the version that is shown now. */
+    hold: <E extends Entity>(ref: RecordRef<E>) => Form.open<E, unknown>(store, holdKey(ref), ref),
     retry: (seqs: number | number[]) => retryCards(store, seqs),
     /** The cards that can't stand without these. Discarding drops them too, so ask first. */
     dependents: (seqs: number | number[]) => listDependents(store, seqs),

@@ -21,6 +21,29 @@ async function story(device, id: string) {
     );
 }
 
+test.each(['alone', "beside a form's"])(
+  'an edit of a held record, saved %s, overwrites nothing that arrived meanwhile',
+  async (way) => {
+    const { mine, theirs, planId, standId, onServer } = await setUp();
+    const { replica } = mine;
+    const held = await replica.hold({ planId, entity: 'stand', id: standId });
+    await theyEdit(theirs, standId, { heightM: 13 });
+    await mine.sync();
+    expect(mine.stand(standId).heightM).toBe(13);
+    const edits = [{ op: 'update', ref: held.ref, fields: { heightM: 20 } }];
+    if (way === 'alone') await replica.save(edits);
+    else {
+      const form = await replica.openForm('new', { planId, entity: 'operation', id: randomUUID() });
+      await form.save({ ...done, standId }, edits);
+    }
+    await held.discard();
+    await mine.sync();
+    expect((await onServer(standId)).data.heightM).toBe(13);
+    await mine.choose('mine');
+    expect((await onServer(standId)).data.heightM).toBe(20);
+  },
+);
+
 describe("a record's waiting edits", () => {
   test('raise no dialog if they cancel each other', async () => {
     const { mine, theirs, standId } = await setUp();

@@ -149,9 +149,13 @@ export function footingOf(
     : { base: (shown.version as number | undefined) ?? 0, previous: shown };
 }
 
+/** The key of the form that holds a record for whatever edits it. */
+export const holdKey = ({ id }: RecordRef) => `hold ${id}`;
+
 interface Circumstances {
   /** The form that the edits come from. Its edit is taken even if the record has gone since. */
   form?: FormState;
+  holdOn?(ref: RecordRef): FormState | undefined;
   /** Where the action will stand, if not last. */
   beforePlace?: number;
 }
@@ -163,7 +167,7 @@ export async function draftAction(
   list: ActionList,
   planId: string,
   given: AnyEdit[],
-  { form, beforePlace }: Circumstances = {},
+  { form, holdOn, beforePlace }: Circumstances = {},
 ): Promise<NewAction> {
   const edits = inWorkingOrder(joinEdits(given));
   const outlook = outlookOf(store, sql, list, beforePlace);
@@ -181,7 +185,7 @@ export async function draftAction(
   for (const edit of edits) {
     const { ref, fact } = edit;
     const { entity } = ref;
-    const own = form && isSameRecord(form.ref, ref) ? form : undefined;
+    const own = form && isSameRecord(form.ref, ref) ? form : holdOn?.(ref);
     const record = recordOf(ref);
     const before = own?.initial ?? (edit.op === 'restore' ? record : unlessDeleted(record));
     if (!before && edit.op !== 'create') {
@@ -326,9 +330,10 @@ export async function queueEdits(
   edits: AnyEdit[],
   { form, ...about }: Pick<Action, 'label' | 'recipe' | 'undoes'> & { form?: FormState } = {},
 ): Promise<number | undefined> {
+  const holdOn = (ref: RecordRef) => revision.form(ref.planId, holdKey(ref));
   let card: number | undefined;
   for (const [planId, ofPlan] of groupBy(edits, ({ ref }) => ref.planId)) {
-    const action = await draftAction(store, tx, revision, planId, ofPlan, { form });
+    const action = await draftAction(store, tx, revision, planId, ofPlan, { form, holdOn });
     let seq: number | undefined;
     const parts = inParts(action.changes);
     for (const changes of parts) {
