@@ -57,9 +57,10 @@ test('the inbox is worked by keyboard, and makes comments and stands of notes', 
 }) => {
   const [api, viewer] = [await server.api(OWNER), await server.api(VIEWER)];
   const { labelPoint } = await api.stand(northLot.id, '13');
+  const { labelPoint: spring } = await api.stand(northLot.id, '12');
   const corners = triangleAround(labelPoint);
   for (const payload of [
-    { title: 'Old spring', geometry: point(labelPoint) },
+    { title: 'Old spring', geometry: point(spring) },
     { title: 'Clearing', geometry: { type: 'Polygon', coordinates: [[...corners, corners[0]]] } },
     { title: 'Gate', text: '=1+1 <b>locked</b>' },
   ]) {
@@ -103,7 +104,7 @@ test('the inbox is worked by keyboard, and makes comments and stands of notes', 
   await saveOverOthers();
 
   await button(await openNote(page, 'Old spring'), 'New stand').click();
-  for (const corner of corners) await tapMap(page, corner);
+  for (const corner of triangleAround(spring)) await tapMap(page, corner);
   await button(page, 'Done').click();
   await saveOverOthers();
   await expect(page.getByText('Nothing to review')).toBeVisible();
