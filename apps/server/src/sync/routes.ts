@@ -11,10 +11,13 @@ import { jsonBody } from '../http/jsonBody';
 import { requireMember } from '../plans/access';
 import { answerInEpoch } from './epoch';
 import { accountFeed } from './pull/accountFeed';
-import { pageBytes, waitForPage } from './pull/page';
+import { gzipPage, pageBytes, waitForPage } from './pull/page';
 import { planFeed } from './pull/planFeed';
 import { pushChanges } from './push/push';
 import { readHistory } from './store/history';
+
+/** A page of no more gains nothing from being compressed as records. */
+const FEW_ENTRIES = 20;
 
 const atMost = (max: number, min: number, error: string) =>
   z.coerce
@@ -94,7 +97,9 @@ export function syncRoutes(context: Context): Router {
     // A plan's poll also hears of its account, which may just have lost the plan.
     const feeds = [ofAccount.userId, ...(ofPlan ? [ofPlan.planId] : [])];
     const page = await waitForPage(context.signals, { feeds, seconds: wait, response }, read);
-    const gzipped = request.acceptsEncodings('gzip') && (await page.gzipped);
+    const isLong = page.entries.length > FEW_ENTRIES;
+    const gzipped =
+      request.acceptsEncodings('gzip') && (await (isLong ? gzipPage(page) : page.gzipped));
     if (gzipped) response.set('Content-Encoding', 'gzip');
     response.set(EPOCH_HEADER, page.epoch).type('json');
     response.end(gzipped || pageBytes(page));

@@ -7,6 +7,7 @@ import { movesGround, valuesAfter, type Action, type LocalChange } from '../queu
 import { buildsOn, hindrances } from '../queue/dependencies';
 import type { ActionList, Revision } from '../queue/queue';
 import { followCopies, moveBase } from '../queue/reconcile';
+import { Signal } from '../signal';
 import type { OwnEntry } from '../storage/copies';
 import type { Transaction } from '../storage/database';
 import type { Store } from '../store';
@@ -135,6 +136,11 @@ export interface Aftermath {
   listIsStale: boolean;
 }
 
+/** What an answer has brought besides its verdicts. */
+interface Tidings extends Pick<Action, 'applied'>, Pick<Aftermath, 'freshPlanId'> {
+  pulled?: { id: string }[];
+}
+
 interface Batch {
   actions: Action[];
   body: string;
@@ -146,17 +152,30 @@ export class Pusher {
   openPlanId: string | undefined;
   /** A poll waits for this, or it would bring back all that is being sent. */
   quiet: Promise<unknown> = Promise.resolve();
+  private readonly departed = new Signal();
 
   constructor(
     private readonly store: Store,
     private readonly link: Link,
   ) {}
 
+  /** Waits until a batch is on the wire, or `pushing` has ended without one. */
+  async departure(pushing: Promise<unknown>): Promise<void> {
+    if (this.store.queue.sending.size > 0) return;
+    let stop = () => {};
+    await new Promise((resolve) => {
+      stop = this.departed.listen(resolve);
+      pushing.then(resolve, resolve);
+    });
+    stop();
+  }
+
   /** Sends all that can go. */
   async pushAll(answered: (aftermath: Aftermath) => void): Promise<void> {
     for (let batch = await this.takeBatch(); batch; batch = await this.takeBatch()) {
       const size = sumOf(batch.actions, ({ changes }) => changes.length);
       const sending = this.send(batch);
+      this.departed.send();
       if (size > ECHO_WORTH_AVOIDING) {
         this.quiet = sending.catch(() => {});
         this.link.abandonPolls();
@@ -232,13 +251,18 @@ export class Pusher {
       const own = news ? ownEntries(store, news.planId, sent, answer.reply) : [];
       const isTaken = news && page && (await applyPage(store, tx, news, page, own));
       const applied = { epoch: answer.epoch, at };
-      const after = await this.record(tx, revision, actions, results, applied, page?.changes);
+      const freshPlanId = isTaken && !page.more ? news.planId : undefined;
+      const after = await this.record(tx, revision, actions, results, {
+        applied,
+        pulled: page?.changes,
+        freshPlanId,
+      });
       if (!isTaken) return after;
       if (!after.stalePlanIds.includes(news.planId))
         await followCopies(store, tx, revision, news.planId);
       return {
         stalePlanIds: [...after.stalePlanIds, news.planId],
-        freshPlanId: page.more ? undefined : news.planId,
+        freshPlanId,
         listIsStale: after.listIsStale || page.changes[0]?.entity === 'plan',
       };
     });
@@ -250,8 +274,7 @@ export class Pusher {
     revision: Revision,
     sent: Action[],
     verdicts: Verdict[],
-    applied?: Action['applied'],
-    pulled: { id: string }[] = [],
+    { applied, pulled = [], freshPlanId }: Tidings = {},
   ): Promise<Aftermath> {
     const { store } = this;
     const changes = sent.flatMap((action) => action.changes);
@@ -268,6 +291,11 @@ export class Pusher {
           action.changes.map(({ id }) => verdictOn.get(id) as Verdict),
           applied,
         );
+      // The news has brought all but the plan's own copy up to date, so none need be read to see that.
+      const taken = revision.at(place);
+      const isFresh = taken?.state === 'applied' && taken.planId === freshPlanId;
+      if (isFresh && taken.changes.every(({ ref }) => ref.entity !== 'plan'))
+        revision.settle(taken);
     }
 
     const stalePlanIds = [...new Set(sent.map(({ planId }) => planId))];

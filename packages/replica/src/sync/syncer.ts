@@ -71,11 +71,13 @@ export class Syncer {
   readonly round = coalesce(() =>
     this.attempt(async () => {
       for (const planId of this.store.downloads.all.keys()) this.stalePlans.add(planId);
+      const pushing = this.pushAll();
       // The list is asked for beside the push, which saves a round trip unless the push changes it.
-      const listing = this.puller.pullList();
+      // It leaves second, so that the longer request gets the connection that is already open.
+      const listing = this.pusher.departure(pushing).then(() => this.puller.pullList());
       listing.catch(() => {});
       // A push that the server chokes on must not keep others' work from arriving.
-      const pushFault = await this.pushAll().catch((error: unknown) => {
+      const pushFault = await pushing.catch((error: unknown) => {
         if (outcomeOf(error) !== 'serverTrouble') throw error;
         return error;
       });

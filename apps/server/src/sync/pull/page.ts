@@ -1,6 +1,6 @@
 import type { ServerResponse } from 'node:http';
 import { promisify } from 'node:util';
-import { gzip } from 'node:zlib';
+import { constants, gzip } from 'node:zlib';
 import type { PullReply } from '@tallmo/domain/sync/wire';
 import type { ChangeSignals } from '../changeSignals';
 
@@ -14,7 +14,7 @@ export const PAGE_BYTES = 1_000_000;
 export interface Page extends Omit<PullReply, 'changes'> {
   epoch: string;
   entries: string[];
-  /** Its text, if that was compressed ahead of the request. */
+  /** Its text, compressed once for all its readers. */
   gzipped?: Promise<Buffer | undefined>;
 }
 
@@ -28,9 +28,12 @@ export function pageBytes({ epoch, entries, gzipped, ...head }: Page): Buffer {
   return Buffer.from(`${opening},"changes":[${entries.map(inAscii).join()}]}`, 'ascii');
 }
 
+// Ids and coordinates are full of short repeats, which cost more to point to than to spell out.
+const FOR_RECORDS = { ...IN_LARGE_STEPS, strategy: constants.Z_FILTERED };
+
 /** If this fails, the page is compressed on its way out, like any other reply. */
 export const gzipPage = (page: Page) =>
-  promisify(gzip)(pageBytes(page), IN_LARGE_STEPS).catch(() => undefined);
+  (page.gzipped ??= promisify(gzip)(pageBytes(page), FOR_RECORDS).catch(() => undefined));
 
 export const IN_ONE_SNAPSHOT = 'BEGIN ISOLATION LEVEL REPEATABLE READ READ ONLY';
 

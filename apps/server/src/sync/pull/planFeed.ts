@@ -80,7 +80,7 @@ export function planFeed(pool: Pool): (pull: PlanPull) => Promise<Page> {
     async function prepareAfter(page: Page) {
       for (let ahead = 0; page.more && ahead < PAGES_AHEAD; ahead += 1) {
         ({ page } = await (reads.get(keyOf(page.cursor)) ?? startReading(page.cursor)));
-        page.gzipped ??= gzipPage(page);
+        void gzipPage(page);
       }
     }
 

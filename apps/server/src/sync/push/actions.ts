@@ -81,7 +81,8 @@ export function answerAction(batch: Batch, action: Envelope[]): ChangeResult[] {
   const changes = action.filter(isChange);
   if (waits(batch, changes)) return action.map((sent) => remembered(batch, sent) ?? held(sent));
 
-  const takeBack = savepoint(batch, changes);
+  // A lone change that fails has done nothing.
+  const takeBack = action.length > 1 ? savepoint(batch, changes) : undefined;
   // What needs a record that the action failed to make is not itself at fault.
   const unmade = new Set<string | undefined>();
   const needsUnmade = ({ planId, entityId, payload }: Change) =>
@@ -105,7 +106,7 @@ export function answerAction(batch: Batch, action: Envelope[]): ChangeResult[] {
   });
   if (isWhole) return outcomes as ChangeResult[];
 
-  takeBack();
+  takeBack?.();
   return action.map((sent, place) => {
     const outcome = outcomes[place] as (typeof outcomes)[number];
     const earlier = remembered(batch, sent);

@@ -26,8 +26,9 @@ export const wholeData = ({ data, boundary }: BatchRecord): Values =>
 /** A note written in the forest on Monday is dated Monday, unless that clock was plainly wrong. */
 function believableTime(claimed: string, now: string): string {
   const YEAR_MS = 365 * 24 * 3_600_000;
-  const age = Date.parse(now) - Date.parse(claimed);
-  return age > 0 && age < YEAR_MS ? new Date(claimed).toISOString() : now;
+  const made = new Date(claimed);
+  const age = Date.parse(now) - made.getTime();
+  return age > 0 && age < YEAR_MS ? made.toISOString() : now;
 }
 
 function log(batch: Batch, ref: RecordRef, origin: Origin, happening: Happening): number {
@@ -80,10 +81,13 @@ export function write(
   const history = op !== 'create' && beforeAndAfter(record, values);
   const seq = log(batch, record, origin, { status: 'applied', op, version, ...history });
   const deleted = op === 'delete';
-  const next = { ...record, version, deleted, seq, seqBefore: record.seqBefore ?? record.seq };
+  const seqBefore = record.seqBefore ?? record.seq;
+  // A spread that adds fields is many times slower than Object.assign.
+  const next = Object.assign({}, record, { version, deleted, seq, seqBefore });
   if (record.deleted) next.wholeSeq = seq;
 
-  next.written = { ...record.written, ...values, updatedAt: batch.at, updatedBy: batch.userId };
+  const stamp = { updatedAt: batch.at, updatedBy: batch.userId };
+  next.written = Object.assign({}, record.written, values, stamp);
   if (record.entity === 'plan') planOf(batch, record).deleted = deleted;
   if (record.entity === 'stand') {
     planOf(batch, record).standCount += Number(record.deleted) - Number(deleted);
@@ -92,7 +96,7 @@ export function write(
       Object.assign(next, { written, boundary: geometry, redrawn: true });
     }
   }
-  next.data = { ...record.data, ...next.written };
+  next.data = Object.assign({}, record.data, next.written);
   batch.records.set(keyOf(record), next);
   return next;
 }
@@ -152,7 +156,7 @@ export function applyChange(batch: Batch, sound: Sound): ChangeResult {
   const result = { id: change.id, status: 'applied', version: next.version } as const;
   if (change.planId !== batch.newsPlanId) return result;
   const named = { ...change.payload, ...values, ...(!record && makersMark(batch, ref, change)) };
-  return { ...result, set: setByServer(next, named, change) };
+  return Object.assign(result, { set: setByServer(next, named, change) });
 }
 
 /** Enters the change in the history as not applied, once. */

@@ -100,9 +100,9 @@ function updateRecords(db: Queryable, entity: Entity, records: StoredRecord[]) {
   const columns = columnsOf(entity);
   return db.query(
     prepared(`UPDATE ${name} r SET (${columns}) = (SELECT ${columns} FROM json_populate_record(r, k.patch))
-     FROM unnest($1::uuid[], $2::uuid[], $3::json[]) k(plan_id, id, patch)
+     FROM unnest($1::uuid[], $2::uuid[], ARRAY(SELECT json_array_elements($3))) k(plan_id, id, patch)
      WHERE r.${planColumn} = k.plan_id AND r.id = k.id`),
-    [...keyLists(records), records.map(rowOf)],
+    [...keyLists(records), JSON.stringify(records.map(rowOf))],
   );
 }
 
