@@ -200,6 +200,29 @@ describe('an action of several changes', () => {
     expect(standIds.map((id) => theirs.stand(id).heightM)).toEqual([1, 2, 1]);
   });
 
+  test('that loses takes with it a later bulk edit of the stand that it made', async () => {
+    const { mine, theirs, standIds } = await setUp();
+    const [disputed, other, made] = [standIds[0], standIds[1], randomUUID()].map((id) =>
+      mine.ref(id),
+    );
+    await mine.replica.save([
+      { op: 'update', ref: disputed, fields: { heightM: 2 } },
+      { op: 'create', ref: made, fields: { number: '9', geometry: square(9) } },
+    ]);
+    await mine.replica.save(
+      [disputed, made, other].map((ref) => ({ op: 'update', ref, fields: { heightM: 1 } })),
+    );
+    await theyEdit(theirs, disputed.id, { heightM: 3 });
+    await mine.sync();
+    await mine.choose('theirs');
+    expect(mine.cards()).toEqual([]);
+    expect([disputed, made, other].map(({ id }) => mine.stand(id)?.heightM)).toEqual([
+      3,
+      undefined,
+      1,
+    ]);
+  });
+
   test('that redrew the same outline is all or nothing, and work done on its piece stays', async () => {
     const { mine, theirs, standId } = await setUp();
     const piece = mine.ref(randomUUID());

@@ -52,7 +52,7 @@ export async function falloutOf(
   readPlan: () => Promise<PlanReader>,
 ): Promise<Fallout> {
   const fallout: Fallout = { dropped: [], facts: [] };
-  const lostIds = new Set(lost.map(({ change }) => change.id));
+  const judged = new Set(lost.map(({ change }) => change.id));
   /** The records that will not be made, by id. */
   const unmade = new Map<string | undefined, LocalChange>();
   const forget = ({ change }: Step) => bringsRecord(change) && unmade.set(change.ref.id, change);
@@ -76,7 +76,8 @@ export async function falloutOf(
   async function fell(action: Action, goes: (change: LocalChange) => boolean) {
     const isReshaping = reshapes(action);
     for (const step of stepsIn(action)) {
-      if (lostIds.has(step.change.id) || !goes(step.change)) continue;
+      if (judged.has(step.change.id) || !goes(step.change)) continue;
+      judged.add(step.change.id);
       const patch = await rescued(step.change, isReshaping);
       if (patch) fallout.facts.push({ ...step, patch });
       else fallout.dropped.push(step);
@@ -92,8 +93,15 @@ export async function falloutOf(
     const falls = falling.includes(action) || (losesStand && reshapes(action));
     await fell(action, (change) => falls || lostRecords.has(standOf(change)?.id ?? ''));
   }
-  for (const action of dependentsOf(list, [...lost, ...fallout.dropped])) {
-    await fell(action, () => true);
+  // What is left of an action that lost a part may still need a record that will not be made.
+  const needsUnmade = (change: LocalChange) =>
+    [change.ref.id, standOf(change)?.id].some((id) => unmade.get(id)?.op === 'create');
+  for (let before = -1; before < judged.size;) {
+    before = judged.size;
+    for (const action of lostAt.keys()) await fell(action, needsUnmade);
+    for (const action of dependentsOf(list, [...lost, ...fallout.dropped])) {
+      await fell(action, () => true);
+    }
   }
   return fallout;
 }
