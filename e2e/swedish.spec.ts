@@ -1,0 +1,269 @@
+import type { Page } from '@playwright/test';
+import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { inLanguage, t } from '@tallmo/domain/language';
+import { FULL_ZIP } from '../apps/server/test/import/files';
+import { inRoot } from '../dev/paths';
+import swedish from '../packages/domain/src/swedish';
+import { mapDrawn, tapMap } from './steps/map';
+import { LAKE, middleOf, squareAt } from './steps/northLotMap';
+import { printedPages } from './steps/reports';
+import { faultsInSwedish } from './support/proofreading';
+import { EDITOR, expect, OWNER, SMALL_PHONE, test } from './support/test';
+
+const PLAN = 'Norra skiftet';
+/** Of A4, in pixels. */
+const WITHIN_MARGINS = { width: 697, height: 1026 };
+
+const sv = (...text: Parameters<typeof t>) => inLanguage('sv', () => t(...text));
+
+/** A name that starts with any Swedish for this English. Other text is a pattern as it stands. */
+function named(english: string) {
+  const meanings = Object.entries(swedish)
+    .filter(([key]) => key.replace(/_\w+$/, '') === english)
+    .map(([, text]) => text.replace(/[.?()]/g, '\\$&').replace(/{{\w+}}/g, '.+'));
+  return new RegExp(`^(${meanings.join('|') || english})(?!\\p{L})`, 'u');
+}
+
+function tourOf(page: Page) {
+  let stops = 0;
+  const layers = page.locator('[role=dialog], [role=alertdialog]');
+
+  async function look(name: string, at = page) {
+    expect.soft(await faultsInSwedish(at), name).toEqual([]);
+    if (!process.env.PICTURES) return;
+    const path = test.info().outputPath(`${100 + ++stops} ${name.replace(/\W+/g, ' ')}.png`);
+    await at.screenshot({ path, fullPage: at !== page });
+  }
+
+  /** Taps each control in turn, and reads what it leads to. */
+  async function tap(...labels: string[]) {
+    for (const label of labels) {
+      const [button, tab, radio] = (['button', 'tab', 'radio'] as const).map((role) =>
+        page.getByRole(role, { name: named(label) }),
+      );
+      await button!.or(tab!).or(radio!).first().click();
+      await look(label);
+    }
+  }
+
+  /** Closes sheets and questions until this many are left. */
+  async function backTo(depth: number) {
+    for (let open = await layers.count(); open > depth; open--) {
+      await page.keyboard.press('Escape');
+      await expect(layers).not.toHaveCount(open);
+      if ((await layers.count()) > open) await tap('Discard');
+      await expect(layers).toHaveCount(open - 1);
+    }
+  }
+
+  async function visit(...labels: string[]) {
+    const depth = await layers.count();
+    await tap(...labels);
+    await expect(layers).not.toHaveCount(depth);
+    await backTo(depth);
+  }
+
+  const type = (label: string, text: string) =>
+    page
+      .getByRole('textbox', { name: named(label) })
+      .first()
+      .fill(text);
+
+  async function openStand(stand: string) {
+    await page.getByRole('tab', { name: named('Stands') }).click();
+    await page.getByRole('searchbox').fill(stand);
+    await page
+      .getByRole('button')
+      .getByText(sv('Stand {{stand}}', { stand }), { exact: true })
+      .click();
+    await look(`stand ${stand}`);
+  }
+
+  return { look, tap, backTo, visit, type, openStand };
+}
+
+test('a Swedish phone shows no English and no cut-off word', async ({
+  server,
+  northLot,
+  device,
+}) => {
+  test.slow();
+  await server.pool.query('UPDATE plans SET name = $1', [PLAN]);
+  await server.pool.query("UPDATE users SET display_name = 'Åsa Lindqvist'");
+  const phone = await device(undefined, { locale: 'sv-SE', viewport: SMALL_PHONE });
+  const { page } = phone;
+  page.setDefaultTimeout(20_000);
+  const { look, tap, backTo, visit, type, openStand } = tourOf(page);
+
+  async function pick(label: string, file: Parameters<Page['setInputFiles']>[1]) {
+    const chooser = page.waitForEvent('filechooser');
+    await tap(label);
+    await (await chooser).setFiles(file);
+  }
+
+  await test.step('the proofreading finds what it looks for', async () => {
+    const sample = await phone.context.newPage();
+    await sample.setContent(`<html lang="sv"><body style="width: 50px"><a aria-label="Keep mine">Ja</a>
+      <p style="overflow-wrap: anywhere">Slutavverkning<p style="overflow: hidden">Markberedning`);
+    expect(await faultsInSwedish(sample)).toHaveLength(3);
+    await sample.close();
+  });
+
+  await test.step('signing in, and the plans', async () => {
+    await page.getByRole('button').waitFor();
+    await look('welcome');
+    await page.getByRole('button', { name: named('Sign in') }).click();
+    await type('E-mail address', OWNER);
+    await look('address');
+    await page.keyboard.press('Enter');
+    await type('Code', '000000');
+    await Promise.all([page.waitForEvent('load'), page.keyboard.press('Enter')]);
+    await look('wrong code');
+    await type('Code', server.mail.codeFor(OWNER));
+    await page.keyboard.press('Enter');
+    await page.getByText(PLAN).waitFor();
+    await phone.appStored();
+    await look('plans');
+    await visit('Download for offline use');
+  });
+
+  await test.step('a new plan and its import', async () => {
+    await tap('Create plan');
+    await type('Name', 'Hemskogen');
+    await tap('Create plan', 'Hemskogen', 'Import');
+    const [name, content] = FULL_ZIP;
+    await pick('Choose the stand map', {
+      name,
+      mimeType: 'application/zip',
+      buffer: Buffer.from(content),
+    });
+    await page.getByRole('dialog').getByText('95,87 ha').waitFor({ timeout: 30_000 });
+    await look('preview');
+    await backTo(0);
+    await tap('Settings', 'All plans');
+  });
+
+  await test.step('the map and its tools', async () => {
+    await tap(PLAN);
+    await mapDrawn(page);
+    await look('map');
+    await visit('Map layers');
+    await visit('Track');
+    await tap('Measure');
+    for (const stand of ['12', '13', '14']) await tapMap(page, middleOf(stand));
+    await look('measured');
+    await tap('Close', 'New stand');
+    for (const corner of squareAt([LAKE[0], LAKE[1] + 0.003]).coordinates[0]!.slice(1))
+      await tapMap(page, corner as LonLat);
+    await tap('Next', 'Save');
+    await page.getByRole('button', { name: named('History') }).waitFor();
+    await backTo(0);
+  });
+
+  await test.step('stands', async () => {
+    await tap('Stands');
+    await visit('Sort and filter');
+    await tap('Select stands', 'Select all');
+    await visit('Change', 'Propose operation');
+    await tap('Stop selecting');
+    await openStand('12');
+    await visit('Nyckelbiotop');
+    for (const form of ['Add operation done', 'Propose operation', 'Add comment'])
+      await visit(form);
+    await visit('Delete stand');
+    await tap('New sample plot');
+    await tapMap(page, middleOf('12'));
+    await tap('Add {{species}}');
+    await backTo(0);
+  });
+
+  await test.step('reshaping', async () => {
+    for (const tool of ['Split', 'Edit boundary']) {
+      await openStand('13');
+      await tap(tool, 'Stop drawing');
+      await backTo(0);
+    }
+    await openStand('17');
+    await tap('Merge');
+    await tapMap(page, middleOf('18'));
+    await tap('Next', 'Merge into stand {{stand}}');
+    await backTo(0);
+  });
+
+  await test.step('notes', async () => {
+    await tap('Notes', 'New note');
+    await type('Title', 'Vindfällen');
+    await pick('Gallery', inRoot('apps/mobile/assets/icon.png'));
+    await visit('Open photo {{number}}');
+    await tap('Add a place');
+    await tapMap(page, middleOf('12'));
+    await tap('Done', 'Add a sketch', 'Draw here', 'Blue', 'Done', 'Save', '.*Vindfällen');
+    for (const label of ['Proposed operation', 'Comment', 'Delete note']) await visit(label);
+    await backTo(0);
+  });
+
+  await test.step('waiting changes, a conflict and its history', async () => {
+    await phone.goOffline();
+    await openStand('3');
+    await tap('Edit');
+    await type('Age', '5000');
+    await look('a refused age');
+    await type('Age', '50');
+    await tap('Save');
+    await page.getByRole('button', { name: named('History') }).waitFor();
+    await backTo(0);
+    await visit('Offline');
+    await (await server.api(EDITOR)).editStand(northLot.id, '3', { ageYears: 52, heightM: 15 });
+    await phone.goOnline();
+    await tap('Theirs', 'Mine', 'Keep mine');
+    await openStand('3');
+    await visit('History', 'Use again');
+    await backTo(0);
+  });
+
+  await test.step('reports and their PDFs', async () => {
+    await page.getByRole('searchbox').clear();
+    await tap('Reports');
+    for (const report of ['Stand register', 'Operation summary', 'Area summary']) {
+      await tap(report);
+      const html = await printedPages(page, sv('Export to PDF'));
+      const paper = await phone.context.newPage();
+      await paper.setViewportSize(WITHIN_MARGINS);
+      await paper.emulateMedia({ media: 'print' });
+      await paper.setContent(html);
+      await look(`${report} on paper`, paper);
+      await paper.close();
+      await page.getByRole('button', { name: named('Close') }).click();
+    }
+  });
+
+  await test.step('settings', async () => {
+    await tap('Settings');
+    for (const row of [
+      PLAN,
+      'History',
+      'Export plan',
+      'Delete plan',
+      'Share plan',
+      'Devices',
+      'Sign out',
+      'Delete account',
+      'Credits',
+    ])
+      await visit(row);
+    await tap('Organisations');
+    await type('Name of a new organisation', 'Skogslaget');
+    await tap('Create organisation');
+    await page.getByRole('dialog', { name: 'Skogslaget' }).waitFor();
+    await look('organisation');
+    await backTo(0);
+  });
+
+  await test.step('the choice of English outlasts a restart', async () => {
+    await tap('Language');
+    await page.getByRole('button', { name: 'English' }).click();
+    await expect(page.getByRole('tab', { name: 'Settings', selected: true })).toBeVisible();
+    await expect(page.locator('html')).toHaveAttribute('lang', 'en');
+    await expect(page).toHaveTitle(`Settings · ${PLAN} · Tallmo`);
+  });
+});
