@@ -3,7 +3,7 @@ import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { inLanguage, t } from '@tallmo/domain/language';
 import { FULL_ZIP } from '../apps/server/test/import/files';
 import { inRoot } from '../dev/paths';
-import swedish from '../packages/domain/src/swedish';
+import swedish from '../packages/domain/src/swedish.json' with { type: 'json' };
 import { mapDrawn, tapMap } from './steps/map';
 import { LAKE, middleOf, squareAt } from './steps/northLotMap';
 import { printedPages } from './steps/reports';

@@ -1,5 +1,5 @@
 import type { Page } from '@playwright/test';
-import swedish from '../../packages/domain/src/swedish';
+import swedish from '../../packages/domain/src/swedish.json' with { type: 'json' };
 
 const wordsIn = (text: string) =>
   text

@@ -5,7 +5,7 @@
  * English, and words a page or a mail inside `inLanguage`.
  */
 import { createInstance } from 'i18next';
-import swedish from './swedish';
+import swedish from './swedish.json' with { type: 'json' };
 
 export const LANGUAGE_NAMES = { en: 'English', sv: 'Svenska' };
 export type Language = keyof typeof LANGUAGE_NAMES;

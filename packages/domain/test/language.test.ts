@@ -12,7 +12,7 @@ import {
 } from '../src/figures';
 import { inLanguage, languageFor, t } from '../src/language';
 import { refusalWords, refused } from '../src/refusals';
-import swedish from '../src/swedish';
+import swedish from '../src/swedish.json' with { type: 'json' };
 
 /** Which arguments of each function are English texts. */
 const TEXTS_AT = { t: [0], phrase: [0], refusal: [0], plural: [1, 2] };
