@@ -74,7 +74,7 @@ test('a viewer reads the whole stand, and has no way to change it', async ({
     await expect(figure(page, shown)).toBeVisible();
   }
   await expect(stand).toContainText('Gammal tall på åsen; spara hänsynsträd');
-  await expect(stand).toContainText('Final fellingProposed 2028');
+  await expect(stand).toContainText('Final felling1,157 m³Proposed 2028');
   await expect(button(stand, /Edit|Add|Propose|Final felling|Delete|sample plot/)).toHaveCount(0);
   expect(await seriousFaults(page)).toEqual([]);
 });
