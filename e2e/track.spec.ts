@@ -108,6 +108,7 @@ test('walks are discarded, saved as a line and made a stand', async ({
     await openSaved();
     await button(page, 'Delete track').click();
     await button(page, 'Delete').click();
+    await expect(button(page, /^(Skid road|Ditch)/)).toHaveText([/Skid road/]);
     await closeSheet(page);
     await goOnline();
     await forest.synced('track', 1);
