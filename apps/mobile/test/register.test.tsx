@@ -7,7 +7,8 @@ import { press, renderPlan, type } from './support/app';
 import { updateStand } from './support/edits';
 import { standId } from './support/northLot';
 
-const listed = () => screen.getAllByText(/^Stand \d/).map(({ props }) => props.children[1]);
+const listed = () =>
+  screen.getAllByText(/^Stand \d/).map(({ props }) => props.children.split(' ')[1]);
 
 const numbersOf = (stands: readonly { number: string }[]) => stands.map(({ number }) => number);
 

@@ -10,8 +10,6 @@ export const ROLE_LABELS: Record<Role, string> = {
   viewer: t('Viewer'),
 };
 
-export const ROLE_MESSAGE = refused('role_forbids').message;
-
 const RANK: Record<Role, number> = { viewer: 0, editor: 1, owner: 2 };
 
 export const mayWrite = (role: Role, entity: Entity) =>

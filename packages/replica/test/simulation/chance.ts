@@ -1,7 +1,5 @@
 import seedrandom from 'seedrandom';
 
-export type Chance = ReturnType<typeof chanceFrom>;
-
 export function chanceFrom(seed: string) {
   const random = seedrandom(seed);
   const below = (limit: number) => Math.floor(random() * limit);
