@@ -102,9 +102,10 @@ test("a stand's plots are placed, corrected and applied", async ({ forest, serve
     await api.editStand(northLot.id, '12', { number: '12a', volumeM3Ha: 90 });
     await expect(page.getByText('Stand 12a · plot 3')).toBeAttached();
     await button(page, 'Apply').click();
-    await forest.synced('samplePlot', 3);
     await expect(button(page, 'Keep mine')).toBeVisible();
     expect(await api.stand(northLot.id, '12a')).toMatchObject({ volumeM3Ha: 90 });
+    await button(page, 'Keep mine').click();
+    await forest.synced('samplePlot', 3);
   });
 });
 

@@ -1,5 +1,6 @@
 import { readFile } from 'node:fs/promises';
 import { join } from 'node:path';
+import { seasonOf } from '@tallmo/domain/growth';
 import { openStand, tabOf } from './steps/plans';
 import { button, editStand, figure, sheet } from './steps/stand';
 import { banner, leaveCoverage } from './steps/sync';
@@ -49,8 +50,10 @@ if (SAMPLES_DIR) {
       ...imported,
       version: 3,
       ageYears: 20,
+      ageSeason: seasonOf(),
       heightM: 9.1,
       volumeM3Ha: 110,
+      volumeSeason: seasonOf(),
     });
   });
 }

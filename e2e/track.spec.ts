@@ -93,10 +93,15 @@ test('walks are discarded, saved as a line and made a stand', async ({
 
   await test.step("a colleague's line is shown and deleted", async () => {
     const [walked] = await forest.synced('track', 1);
-    const payload = { name: 'Ditch', points: walked!.points };
+    // The line that was just saved stays on the map, so this one lies beside it.
+    const points = walked!.points.map((point: { lon: number; lat: number }) => {
+      const [lon, lat] = offset([point.lon, point.lat], 200, 0);
+      return { ...point, lon, lat };
+    });
+    const payload = { name: 'Ditch', points };
     await (await server.api(OWNER)).push({ entity: 'track', planId: northLot.id, payload });
     const blueOnTheWay = async () =>
-      shareOf(await colorsAround(page, offset(forest.origin, 120, 50), 4), BLUE);
+      shareOf(await colorsAround(page, offset(forest.origin, 320, 50), 4), BLUE);
     const openSaved = async () => {
       await button(page, 'Track').click();
       await button(page, /^Ditch/).click();
