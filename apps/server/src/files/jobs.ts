@@ -23,7 +23,12 @@ function takeIdle(): ChildProcess | undefined {
 
 function newWorker(): ChildProcess {
   const folder = mkdtempSync(join(tmpdir(), 'tallmo-files-'));
-  const flags = [`--max-old-space-size=${HEAP_MB}`, `--wasm-max-mem-pages=${GDAL_PAGES}`];
+  // Nearly all that a job makes is soon dropped, which a large young heap makes cheap.
+  const flags = [
+    `--max-old-space-size=${HEAP_MB}`,
+    '--min-semi-space-size=16',
+    `--wasm-max-mem-pages=${GDAL_PAGES}`,
+  ];
   const worker = startWorker('files/worker', folder, flags);
   function forget() {
     if (idle?.worker === worker) takeIdle();

@@ -2,13 +2,13 @@ import { once } from 'node:events';
 import { Readable } from 'node:stream';
 import type { ImportPreview } from '@tallmo/domain/transfer/wire';
 import { runJob } from '../files/jobs';
-import type { NewStand } from '../plans/newPlans';
+import type { WrittenStand } from '../plans/newPlans';
 import type { ReadRequest } from './reader/readPlan';
-import { standsInChunk } from './spool';
+import { readChunk } from './spool';
 
 export interface Reading {
   /** They come as they are read. If the files then turn out to have errors, this throws. */
-  chunks: AsyncIterable<NewStand[]>;
+  chunks: AsyncIterable<WrittenStand[]>;
   /** Set once the files have been read to their end with no error. */
   preview?: ImportPreview;
 }
@@ -27,7 +27,7 @@ export async function storeWhileReading<Result>(
 ) {
   const paths = new Readable({ objectMode: true, read() {} });
   async function* chunks() {
-    for await (const path of paths) yield standsInChunk(path);
+    for await (const path of paths) yield readChunk(path);
   }
   const reading: Reading = { chunks: chunks() };
   const storingEnded = new AbortController();

@@ -1,22 +1,38 @@
 import { randomUUID } from 'node:crypto';
 import type { BoundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
+import { boundaryTexts, type BoundaryTexts } from '@tallmo/domain/geo/packing';
 import { LIMITS } from '@tallmo/domain/limits';
 import { placementAfter } from '@tallmo/domain/ownership';
 import { checkPayload, completeRecord } from '@tallmo/domain/records/checkPayload';
 import type { Entity, Fields, Values } from '@tallmo/domain/records/kinds';
 import { mayWrite } from '@tallmo/domain/roles';
+import pLimit from 'p-limit';
 import type { Queryable } from '../db/pool';
 import { refuse } from '../http/errors';
 import { createRecord } from '../sync/push/apply';
 import { emptyBatch } from '../sync/push/batch';
 import { commitBatch, writeBatch } from '../sync/push/commit';
+import { writeBoundaries } from '../sync/store/records';
 import { lockPlans, readerIds } from './access';
 import { summarisePlan } from './lifecycle';
+
+const CHUNKS_AT_ONCE = 3;
 
 /** A stand that has passed the domain's checks, with its boundary's figures worked out. */
 export interface NewStand extends Fields<'stand'>, BoundaryFigures {
   operations: Omit<Fields<'operation'>, 'standId'>[];
 }
+
+/** The same as an import's worker writes it out, so that the server need not touch a vertex. */
+export type WrittenStand = [values: Values, operations: NewStand['operations'], BoundaryTexts];
+
+const writtenOut = ({ geometry, operations, ...values }: NewStand): WrittenStand => [
+  values,
+  operations,
+  boundaryTexts(geometry),
+];
+
+type Chunk = (NewStand | WrittenStand)[];
 
 /** Makes an empty plan, in the caller's transaction, and returns its id. */
 export async function createPlan(
@@ -38,14 +54,14 @@ export async function createPlan(
 }
 
 /**
- * Puts stands into a plan that has none, in the caller's transaction. Each chunk is written
- * before the next is asked for. Returns the feeds to announce after the commit.
+ * Puts stands into a plan that has none, in the caller's transaction. The next chunks are
+ * made ready while PostgreSQL stores one. Returns the feeds to announce after the commit.
  */
 export async function fillPlan(
   db: Queryable,
   planId: string,
   userId: string,
-  chunks: Iterable<NewStand[]> | AsyncIterable<NewStand[]>,
+  chunks: Iterable<Chunk> | AsyncIterable<Chunk>,
 ): Promise<string[]> {
   const plans = await lockPlans(db, [planId], userId);
   const plan = plans.get(planId);
@@ -53,8 +69,11 @@ export async function fillPlan(
   if (!mayWrite(plan.role, 'stand')) throw refuse('viewer_imports');
   if (plan.standCount > 0) throw refuse('plan_not_empty');
 
+  // A connection takes one statement at a time.
+  const inTurn = pLimit(1);
+  const queued = { query: (...asked: [string]) => inTurn(() => db.query(...asked)) } as Queryable;
   const action = randomUUID();
-  for await (const stands of chunks) {
+  async function store(stands: Chunk) {
     const batch = emptyBatch(userId, plans);
     function add(entity: Entity, values: Values) {
       const id = randomUUID();
@@ -66,13 +85,30 @@ export async function fillPlan(
       });
       return id;
     }
-    for (const { operations, ...stand } of stands) {
-      const standId = add('stand', stand);
-      for (const operation of operations) add('operation', { ...operation, standId });
-    }
-    if (plan.standCount > LIMITS.planStands)
+    const boundaries = stands.map((stand) => {
+      const [values, operations, texts] = Array.isArray(stand) ? stand : writtenOut(stand);
+      const standId = add('stand', values);
+      for (const operation of operations) add('operation', { standId, ...operation });
+      return { planId, id: standId, ...texts };
+    });
+    if (Number(plan?.standCount) > LIMITS.planStands)
       throw refuse('too_many_stands', { most: LIMITS.planStands });
-    await writeBatch(db, batch);
+    await writeBatch(queued, batch);
+    await writeBoundaries(queued, boundaries);
+  }
+
+  const underWay: Promise<void>[] = [];
+  try {
+    for await (const stands of chunks) {
+      const storing = store(stands);
+      // Its failure is heard in its turn.
+      storing.catch(() => {});
+      if (underWay.push(storing) === CHUNKS_AT_ONCE) await underWay.shift();
+    }
+    for (const storing of underWay) await storing;
+  } finally {
+    // Nothing may follow the caller's rollback.
+    await Promise.allSettled(underWay);
   }
   await summarisePlan(db, planId);
   return [planId, ...(await readerIds(db, [planId]))];

@@ -20,3 +20,14 @@ export function packBoundary(boundary: Boundary, json = JSON.stringify(boundary)
   const nextLat = `,${sharedStart(south, north)}`;
   return [json.split(nextLon).join(';').split(nextLat).join(' '), nextLat, nextLon];
 }
+
+/** A boundary as the server stores it: two lines of JSON. */
+export interface BoundaryTexts {
+  json: string;
+  packed: string;
+}
+
+export function boundaryTexts(boundary: Boundary): BoundaryTexts {
+  const json = JSON.stringify(boundary);
+  return { json, packed: JSON.stringify(packBoundary(boundary, json)) };
+}

@@ -36,7 +36,11 @@ export function sharesIn(cell: unknown, mark: DecimalMark): SpeciesMix {
     typeof mix === 'string'
       ? mix.split('/', SPECIES.length + 1).map((share, index) => [SPECIES[index], share] as const)
       : Object.entries(Object(mix)).map(
-          ([name, share]) => [matchName(name)?.field, share] as const,
+          ([name, share]) =>
+            [
+              Object.hasOwn(shares, name) ? (name as Species) : matchName(name)?.field,
+              share,
+            ] as const,
         );
   const isMix = typeof mix === 'string' || typeof mix === 'object';
   if (!isMix || parts.some(([species]) => !species || !(species in shares))) {

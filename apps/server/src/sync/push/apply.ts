@@ -96,7 +96,7 @@ export function write(
       Object.assign(next, { written, boundary: geometry, redrawn: true });
     }
   }
-  next.data = Object.assign({}, record.data, next.written);
+  next.data = op === 'create' ? next.written : Object.assign({}, record.data, next.written);
   batch.records.set(keyOf(record), next);
   return next;
 }
@@ -118,8 +118,11 @@ export function createRecord(batch: Batch, ref: RecordRef, values: Values, origi
     });
   }
   const written = makersMark(batch, ref, origin);
+  const { planId, entity, id } = ref;
   const unmade = {
-    ...ref,
+    planId,
+    entity,
+    id,
     isNew: true,
     version: 0,
     deleted: true,

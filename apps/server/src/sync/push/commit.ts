@@ -1,3 +1,4 @@
+import { boundaryTexts } from '@tallmo/domain/geo/packing';
 import type { Queryable } from '../../db/pool';
 import { readerIds, rememberReaders, saveCounters } from '../../plans/access';
 import { endSharing, enrolOwners, summarisePlan } from '../../plans/lifecycle';
@@ -12,7 +13,7 @@ export async function writeBatch(db: Queryable, batch: Batch): Promise<void> {
   await writeBoundaries(
     db,
     changed.flatMap(({ planId, id, redrawn, boundary }) =>
-      redrawn && boundary ? { planId, id, geometry: boundary } : [],
+      redrawn && boundary ? { planId, id, ...boundaryTexts(boundary) } : [],
     ),
   );
   await appendToLog(db, batch, batch.at, batch.log);

@@ -1,5 +1,5 @@
 import type { Boundary } from '@tallmo/domain/geo/geometry';
-import { packBoundary } from '@tallmo/domain/geo/packing';
+import type { BoundaryTexts } from '@tallmo/domain/geo/packing';
 import { LIMITS } from '@tallmo/domain/limits';
 import { groupBy } from '@tallmo/domain/lists';
 import { ENTITIES, type Entity, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
@@ -77,8 +77,8 @@ export const readBoundaries = (db: Queryable, stands: Key[]) =>
 const columnsOf = (entity: Entity) =>
   `version, deleted, seq, whole_seq, ${TABLES[entity].columns.join()}`;
 
-const rowOf = ({ entity, version, deleted, seq, wholeSeq, written = {} }: StoredRecord) =>
-  TABLES[entity].fill({ version, deleted, seq, whole_seq: wholeSeq }, written);
+const rowOf = ({ entity, version, deleted, seq, wholeSeq, isNew, written = {} }: StoredRecord) =>
+  TABLES[entity].fill({ version, deleted, seq, whole_seq: wholeSeq }, written, isNew);
 
 function insertRecords(db: Queryable, entity: Entity, records: StoredRecord[]) {
   const { name } = TABLES[entity];
@@ -117,19 +117,18 @@ export async function writeRecords(db: Queryable, records: Iterable<StoredRecord
   }
 }
 
-export async function writeBoundaries(db: Queryable, stands: (Key & { geometry: Boundary })[]) {
+export async function writeBoundaries(db: Queryable, stands: (Key & BoundaryTexts)[]) {
   if (stands.length === 0) return;
-  const rows = stands.map(({ planId, id, geometry }) => {
-    const text = JSON.stringify(geometry);
-    return { plan: planId, stand: id, geometry: text, packed: packBoundary(geometry, text) };
-  });
+  // As lines, which neither side need escape.
+  const lines = (form: keyof BoundaryTexts) => stands.map((stand) => stand[form]).join('\n');
   await db.query(
     prepared(`INSERT INTO stand_boundaries (plan_id, stand_id, geometry, packed)
      SELECT plan, stand, geometry::json, packed
-     FROM json_to_recordset($1) AS sent(plan uuid, stand uuid, geometry text, packed text)
+     FROM unnest($1::uuid[], $2::uuid[], string_to_array($3, chr(10)), string_to_array($4, chr(10)))
+       AS sent(plan, stand, geometry, packed)
      ON CONFLICT (plan_id, stand_id) DO UPDATE
      SET geometry = excluded.geometry, packed = excluded.packed`),
-    [JSON.stringify(rows)],
+    [...keyLists(stands), lines('json'), lines('packed')],
   );
   await noteGrowth(db, 'stand_boundaries', stands.length);
 }

@@ -63,10 +63,11 @@ function describe(entity: Entity) {
     dataJson: (...more: string[]) =>
       `(SELECT row_to_json(d) FROM (SELECT ${[...selected, ...more].join()}) d)`,
     /** Puts the fields that `data` has into `row`, under their columns' names. */
-    fill(row: Values, data: Values): Values {
+    fill(row: Values, data: Values, isNew = false): Values {
       for (const { name, column, type } of fields) {
         const value = data[name] as Values | null | undefined;
-        if (value === undefined) continue;
+        // A new row's columns start out null.
+        if (value === undefined || (isNew && value === null)) continue;
         if (type !== 'mix') row[column] = value;
         else for (const [species, share] of SHARES) row[share] = value && value[species];
       }
