@@ -62,6 +62,18 @@ test('ground under two areas of a layer counts once, whichever way their rings r
   expect(covered(SQUARE, first, second, first)).toBeCloseTo(size(ring(0, 0, 3, 4)), 3);
 });
 
+test('ground under areas of two layers counts for each', () => {
+  const plan = planOf({ 1: SQUARE }).fetch({
+    'key-habitats': [polygon(ring(-1, 1, 2, 3)), polygon(ring(1, 1, 3, 3))],
+    'forest-history': [polygon(ring(1.5, -1, 2.5, 5))],
+  });
+  const { overlaps } = plan.check().protection('1');
+  expect(Object.fromEntries(overlaps.map(({ layer, areaHa }) => [layer.id, areaHa]))).toEqual({
+    'key-habitats': expect.closeTo(size(ring(0, 1, 3, 3)), 3),
+    'forest-history': expect.closeTo(size(ring(1.5, 0, 2.5, 4)), 3),
+  });
+});
+
 test("an area's hole is not covered, unless another area fills it", () => {
   const holed = polygon(ring(-1, -1, 5, 5), ring(1, 1, 3, 3));
   expect(covered(SQUARE, holed)).toBeCloseTo(size(ring(0, 0, 4, 4), ring(1, 1, 3, 3)), 3);

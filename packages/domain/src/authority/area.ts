@@ -1,5 +1,5 @@
 import { areaHa } from '../geo/geodesy';
-import { boxOf, type Box, type LonLat } from '../geo/geometry';
+import { boxOf, pointsOf, type Box, type LonLat } from '../geo/geometry';
 import { digest } from './digest';
 import { factsOf, type AreaFacts } from './facts';
 import type { AuthorityLayer, LayerFeature } from './layer';
@@ -43,7 +43,10 @@ export function* readAreas(
   const areas: RegisteredArea[] = [];
   for (const { geometry, properties, wholeHa } of features) {
     const { polygons, lines, points } = partsOf(geometry);
-    const coordinates = points.concat(lines.flat(), polygons.flat(2));
+    const coordinates = points.concat(
+      lines.flat(),
+      pointsOf({ type: 'MultiPolygon', coordinates: polygons }),
+    );
     if (coordinates.length === 0) continue;
     const facts = factsOf(layer, properties);
     facts.areaHa ??= wholeHa;

@@ -48,13 +48,14 @@ export function newsBetween(before: Survey, after: Survey, stands: Stands, isSet
   const nameOf = namerFor(stands.list('stand'));
   for (const stand of stands.list('stand')) {
     const { id: standId, box } = stand;
-    const number = nameOf(stand);
     const was = before.findings[standId];
     const now = after.findings[standId];
-    for (const layerId in now?.withdrawn) {
+    if (!now?.withdrawn && (!now?.overlaps || (!was && !isSettled))) continue;
+    const number = nameOf(stand);
+    for (const layerId in now.withdrawn) {
       if (!was?.withdrawn?.[layerId]) news.push({ standId, number, layerId, kind: 'withdrawn' });
     }
-    for (const layerId in now?.overlaps) {
+    for (const layerId in now.overlaps) {
       const known = was?.withdrawn?.[layerId] ?? was?.overlaps?.[layerId];
       let isNew;
       if (known)

@@ -93,8 +93,13 @@ function distanceM(stand: Surface, area: Candidate, marginM: number): number {
   for (const a of segmentsNear(paths, stand.box)) {
     const south = Math.min(a[0][1], a[1][1]) - reachM;
     const north = Math.max(a[0][1], a[1][1]) + reachM;
-    for (const b of edges) {
-      if ((b[0][1] < south && b[1][1] < south) || (b[0][1] > north && b[1][1] > north)) continue;
+    const west = Math.min(a[0][0], a[1][0]) - reachM;
+    const east = Math.max(a[0][0], a[1][0]) + reachM;
+    for (let i = 0; i < edges.length; i++) {
+      const b = edges[i] as Segment;
+      const { 0: from, 1: to } = b;
+      if ((from[1] < south && to[1] < south) || (from[1] > north && to[1] > north)) continue;
+      if ((from[0] < west && to[0] < west) || (from[0] > east && to[0] > east)) continue;
       if (straddles(a, b) && straddles(b, a)) return 0;
       nearest = Math.min(nearest, gapTo(a, b[0]), gapTo(b, a[0]));
     }

@@ -15,75 +15,106 @@ export interface Surface {
   polygons: LonLat[][][];
 }
 
-interface Ring {
+/** Edge `i` runs from corner `i` to the next. */
+interface Path {
+  xs: number[];
+  ys: number[];
+  crossings: Crossing[];
+}
+
+interface Crossing {
+  edge: number;
+  along: number;
+  /** The ring that is crossed, and what that does to its winding. */
+  ring: Ring;
+  step: number;
+}
+
+/** Its first corner is repeated at its end. */
+interface Ring extends Path {
   /** The number of its surface, where 0 is the stand. */
   surface: number;
+  /** Absent for the stand. */
+  layerId: string | undefined;
   /** Absent if it is a hole itself. */
   holes: Ring[] | undefined;
-  /** From its westernmost corner on. */
-  edges: Edge[];
-  /** The way to that corner from outside every ring. */
-  approach: Edge;
+  westernmost: number;
+  /** What is crossed on the way to that corner from outside every ring. */
+  approach: Crossing[];
   winding: number;
 }
 
-interface Edge {
-  x0: number;
-  y0: number;
-  x1: number;
-  y1: number;
+/** Edges in a row that all lead north, or all south. So none of them crosses another. */
+interface Run {
+  path: Path;
+  /** Absent for an approach. */
+  ring: Ring | undefined;
+  layerId: string | undefined;
+  /** The corners at its southern and northern ends, and the step from one towards the other. */
+  bottom: number;
+  top: number;
+  up: number;
   west: number;
   east: number;
   south: number;
-  north: number;
-  ring: Ring | undefined;
-  crossings: { along: number; ring: Ring; step: number }[] | undefined;
 }
-
-const edgeOf = (x0: number, y0: number, x1: number, y1: number, ring?: Ring): Edge => ({
-  x0,
-  y0,
-  x1,
-  y1,
-  west: x0 < x1 ? x0 : x1,
-  east: x0 < x1 ? x1 : x0,
-  south: y0 < y1 ? y0 : y1,
-  north: y0 < y1 ? y1 : y0,
-  ring,
-  crossings: undefined,
-});
 
 // Each corner is moved its own way by up to a micrometre. Edges then cross or miss, and never touch.
 const NUDGE_DEGREES = 1e-11 / 2 ** 31;
-const nextNudge = (last: number) => (Math.imul(last, 1_664_525) + 1_013_904_223) | 0;
+const nudges: number[] = [];
+let lastNudge = 0;
 
-function ringsOf(surfaces: Surface[], standBox: Box, areasBox: Box): Ring[] {
-  const { 0: west, 1: south } = standBox;
+/** Every stand gets the same series, so it is worked out once. */
+function nudgesUpTo(count: number): number[] {
+  while (nudges.length < count) {
+    lastNudge = (Math.imul(lastNudge, 1_664_525) + 1_013_904_223) | 0;
+    nudges.push(lastNudge * NUDGE_DEGREES);
+  }
+  return nudges;
+}
+
+function ringsOf(
+  surfaces: (Surface & { layerId?: string })[],
+  standBox: Box,
+  areasBox: Box,
+): Ring[] {
   const rings: Ring[] = [];
-  let nudge = 0;
+  let nudged = 0;
 
   function addRing(points: LonLat[], surface: number, holes?: Ring[]) {
     const corners = trimmed(points, surface === 0 ? areasBox : standBox);
-    if (corners.length < 4) return undefined;
-    const edges: Edge[] = [];
-    const ring = { surface, holes, edges, winding: 0 } as Ring;
-    let x0 = 0;
-    let y0 = 0;
-    for (let i = 1; i < corners.length; i++) {
-      const corner = corners[i] as LonLat;
-      const x = corner[0] - west + (nudge = nextNudge(nudge)) * NUDGE_DEGREES;
-      const y = corner[1] - south + (nudge = nextNudge(nudge)) * NUDGE_DEGREES;
-      if (i > 1) edges.push(edgeOf(x0, y0, x, y, ring));
-      x0 = x;
-      y0 = y;
+    const count = corners.length - 1;
+    if (count < 3) return undefined;
+    const { 0: west, 1: south } = standBox;
+    let next = nudged;
+    const series = nudgesUpTo((nudged += 2 * count));
+    const xs = new Array<number>(count + 1);
+    const ys = new Array<number>(count + 1);
+    let westernmost = 0;
+    let leastX = Infinity;
+    for (let i = 0; i < count; i++) {
+      const corner = corners[i + 1] as LonLat;
+      const x = (xs[i] = corner[0] - west + (series[next++] as number));
+      ys[i] = corner[1] - south + (series[next++] as number);
+      if (x < leastX) {
+        leastX = x;
+        westernmost = i;
+      }
     }
-    let first = edges[0] as Edge;
-    edges.push(edgeOf(x0, y0, first.x0, first.y0, ring));
-    for (let i = 1; i < edges.length; i++) {
-      if ((edges[i] as Edge).x0 < first.x0) first = edges[i] as Edge;
-    }
-    ring.edges = edges.splice(edges.indexOf(first)).concat(edges);
-    ring.approach = edgeOf(-360, first.y0, first.x0, first.y0);
+    xs[count] = xs[0] as number;
+    ys[count] = ys[0] as number;
+    const layerId = surfaces[surface]?.layerId;
+    const ring = {
+      xs,
+      ys,
+      crossings: [],
+      surface,
+      layerId,
+      holes,
+      westernmost,
+      approach: [],
+      winding: 0,
+    };
     rings.push(ring);
     return ring;
   }
@@ -101,35 +132,144 @@ function ringsOf(surfaces: Surface[], standBox: Box, areasBox: Box): Ring[] {
   return rings;
 }
 
-/** Positive when the point lies to the left of the edge. */
-const sideOf = ({ x0, y0, x1, y1 }: Edge, x: number, y: number) =>
-  (x1 - x0) * (y - y0) - (y1 - y0) * (x - x0);
-
-function noteCrossing(edge: Edge, { ring }: Edge, sideBefore: number, sideAfter: number) {
-  const along = sideBefore / (sideBefore - sideAfter);
-  if (ring) (edge.crossings ??= []).push({ along, ring, step: sideAfter > 0 ? 1 : -1 });
+function addRuns(runs: Run[], ring: Ring) {
+  const { xs, ys, westernmost, layerId } = ring;
+  const last = xs.length - 1;
+  for (let end = 0; end < last;) {
+    const start = end;
+    let y = ys[start] as number;
+    let west = xs[start] as number;
+    let east = west;
+    const rises = (ys[start + 1] as number) > y;
+    while (end < last) {
+      const nextY = ys[end + 1] as number;
+      if (nextY > y !== rises) break;
+      y = nextY;
+      const x = xs[++end] as number;
+      if (x < west) west = x;
+      else if (x > east) east = x;
+    }
+    const bottom = rises ? start : end;
+    const top = rises ? end : start;
+    const south = ys[bottom] as number;
+    runs.push({ path: ring, ring, layerId, bottom, top, up: rises ? 1 : -1, west, east, south });
+  }
+  const east = xs[westernmost] as number;
+  const south = ys[westernmost] as number;
+  const path = { xs: [-360, east], ys: [south, south], crossings: ring.approach };
+  runs.push({ path, ring: undefined, layerId, bottom: 0, top: 1, up: 1, west: -360, east, south });
 }
 
-function findCrossings(edges: Edge[]) {
-  edges.sort((a, b) => a.south - b.south);
-  for (let i = 0; i < edges.length; i++) {
-    const a = edges[i] as Edge;
-    const { west, east, north } = a;
-    for (let j = i + 1, b; (b = edges[j]) && b.south < north; j++) {
+function turnsLeft({ xs, ys }: Ring, corner: number): boolean {
+  const before = (corner || xs.length - 1) - 1;
+  const x = xs[before] as number;
+  const y = ys[before] as number;
+  return (
+    ((xs[corner] as number) - x) * ((ys[corner + 1] as number) - y) >
+    ((ys[corner] as number) - y) * ((xs[corner + 1] as number) - x)
+  );
+}
+
+function noteCrossing({ path }: Run, edge: number, { ring }: Run, before: number, after: number) {
+  const along = before / (before - after);
+  if (ring) path.crossings.push({ edge, along, ring, step: after > 0 ? 1 : -1 });
+}
+
+function crossEdges(a: Run, edgeA: number, b: Run, edgeB: number) {
+  const { xs: xsA, ys: ysA } = a.path;
+  const { xs: xsB, ys: ysB } = b.path;
+  const ax0 = xsA[edgeA] as number;
+  const ay0 = ysA[edgeA] as number;
+  const ax1 = xsA[edgeA + 1] as number;
+  const ay1 = ysA[edgeA + 1] as number;
+  const bx0 = xsB[edgeB] as number;
+  const by0 = ysB[edgeB] as number;
+  const bx1 = xsB[edgeB + 1] as number;
+  const by1 = ysB[edgeB + 1] as number;
+  // Each is positive when that end lies to the left of the other edge.
+  const b0 = (ax1 - ax0) * (by0 - ay0) - (ay1 - ay0) * (bx0 - ax0);
+  const b1 = (ax1 - ax0) * (by1 - ay0) - (ay1 - ay0) * (bx1 - ax0);
+  if (b0 * b1 >= 0) return;
+  const a0 = (bx1 - bx0) * (ay0 - by0) - (by1 - by0) * (ax0 - bx0);
+  const a1 = (bx1 - bx0) * (ay1 - by0) - (by1 - by0) * (ax1 - bx0);
+  if (a0 * a1 >= 0) return;
+  noteCrossing(a, edgeA, b, a0, a1);
+  noteCrossing(b, edgeB, a, b0, b1);
+}
+
+/** Climbs two runs side by side, of which `a` starts further south. */
+function crossRuns(a: Run, b: Run) {
+  const { xs: xsA, ys: ysA } = a.path;
+  const { xs: xsB, ys: ysB } = b.path;
+  const { up: upA, top: topA } = a;
+  const { up: upB, top: topB, south } = b;
+  let i = a.bottom;
+  let j = b.bottom;
+  while ((ysA[i + upA] as number) <= south) i += upA;
+  while (i !== topA && j !== topB) {
+    const a0 = xsA[i] as number;
+    const a1 = xsA[i + upA] as number;
+    const b0 = xsB[j] as number;
+    const b1 = xsB[j + upB] as number;
+    const liesApart = a0 < b0 ? a0 <= b1 && a1 <= b0 && a1 <= b1 : a0 >= b1 && a1 >= b0 && a1 >= b1;
+    if (!liesApart) crossEdges(a, upA > 0 ? i : i - 1, b, upB > 0 ? j : j - 1);
+    if ((ysA[i + upA] as number) < (ysB[j + upB] as number)) i += upA;
+    else j += upB;
+  }
+}
+
+function findCrossings(rings: Ring[]) {
+  const runs: Run[] = [];
+  rings.forEach((ring) => addRuns(runs, ring));
+  runs.sort((a, b) => a.south - b.south);
+  const { length } = runs;
+  for (let i = 0; i < length; i++) {
+    const a = runs[i] as Run;
+    const { west, east, layerId } = a;
+    const north = a.path.ys[a.top] as number;
+    for (let j = i + 1; j < length; j++) {
+      const b = runs[j] as Run;
+      if (b.south >= north) break;
       if (b.west >= east || b.east <= west) continue;
-      const b0 = sideOf(a, b.x0, b.y0);
-      const b1 = sideOf(a, b.x1, b.y1);
-      if (b0 * b1 >= 0) continue;
-      const a0 = sideOf(b, a.x0, a.y0);
-      const a1 = sideOf(b, a.x1, a.y1);
-      if (a0 * a1 >= 0) continue;
-      noteCrossing(a, b, a0, a1);
-      noteCrossing(b, a, b0, b1);
+      // Areas of different layers have no bearing on each other.
+      if (layerId === undefined || (b.layerId ?? layerId) === layerId) crossRuns(a, b);
     }
   }
 }
 
 const isWound = ({ winding }: Ring) => winding !== 0;
+
+const isGround = ({ winding, holes }: Ring) =>
+  winding !== 0 && !!holes && (holes.length === 0 || !holes.some(isWound));
+
+/** A place on a ring. On a second lap, its edges are counted on. */
+type Place = Pick<Crossing, 'edge' | 'along'>;
+
+/** A stretch's share of an area, where a square degree is `scale + slope * y` hectares. */
+function shareOf({ xs, ys }: Ring, from: Place, to: Place, scale: number, slope: number): number {
+  const count = xs.length - 1;
+  let x = valueAt(xs, from);
+  let y = valueAt(ys, from);
+  let hectares = 0;
+  for (let edge = from.edge, last = to.edge; edge <= last; edge++) {
+    const corner = (edge + 1) % count;
+    const toX = edge < last ? (xs[corner] as number) : valueAt(xs, to);
+    const toY = edge < last ? (ys[corner] as number) : valueAt(ys, to);
+    const rise = toY - y;
+    hectares +=
+      rise *
+      (((x + toX) / 2) * (scale + (slope * (y + toY)) / 2) + (slope * (toX - x) * rise) / 12);
+    x = toX;
+    y = toY;
+  }
+  return hectares;
+}
+
+function valueAt(values: number[], { edge, along }: Place): number {
+  const corner = edge % (values.length - 1);
+  const start = values[corner] as number;
+  return start + ((values[corner + 1] as number) - start) * along;
+}
 
 /** The hectares of a stand that lie under each area, and under any area of each layer. */
 export function sharedGround(stand: Surface, areas: (Surface & { layerId: string })[]) {
@@ -138,80 +278,81 @@ export function sharedGround(stand: Surface, areas: (Surface & { layerId: string
     stand.box,
     areas.map(({ box }) => box).reduce(joinBoxes),
   );
-  findCrossings(rings.map(({ approach }) => approach).concat(...rings.map(({ edges }) => edges)));
+  findCrossings(rings);
 
   // A square degree shrinks towards the pole, and across one stand it does so evenly.
   const { 1: south, 3: north } = stand.box;
   const scale = hectaresPerSquareDegree(south);
   const slope = (hectaresPerSquareDegree(north) - scale) / (north - south);
   const shared = { layerHa: {} as Record<string, number>, eachHa: areas.map(() => 0) };
+  const layerIds = areas.map(({ layerId }) => layerId);
   /** The rings that this walk has met. No other winds round it. */
   let met: Ring[] = [];
 
-  function credit(hectares: number) {
-    const under: number[] = [];
-    let inStand = false;
+  function isOn(surface: number): boolean {
     for (let i = 0; i < met.length; i++) {
-      const { surface, holes, winding } = met[i] as Ring;
-      if (winding === 0 || !holes || holes.some(isWound)) continue;
-      if (surface === 0) inStand = true;
-      else if (!under.includes(surface - 1)) under.push(surface - 1);
+      const ring = met[i] as Ring;
+      if (ring.surface === surface && isGround(ring)) return true;
     }
-    if (!inStand) return;
-    const layerIds: string[] = [];
-    for (let i = 0; i < under.length; i++) {
+    return false;
+  }
+
+  /** Most stretches border no shared ground, and are never measured. */
+  function addStretch(ring: Ring, from: Place, to: Place) {
+    const { surface } = ring;
+    let inStand = surface === 0;
+    /** The other areas, which lie on both sides of it. */
+    const under: number[] = [];
+    for (let i = 1; i < met.length; i++) {
+      const other = met[i] as Ring;
+      if (other.winding === 0 || other.surface === surface || !isGround(other)) continue;
+      if (other.surface === 0) inStand = true;
+      else if (!under.includes(other.surface - 1)) under.push(other.surface - 1);
+    }
+    if (!inStand || (surface === 0 && under.length === 0)) return;
+    const onRight = isOn(surface);
+    ring.winding += 1;
+    const onLeft = isOn(surface);
+    ring.winding -= 1;
+    if (onLeft === onRight) return;
+
+    const hectares = shareOf(ring, from, to, scale, slope) * (onLeft ? 1 : -1);
+    if (surface > 0) under.push(surface - 1);
+    // A stand's outline borders every area here, and an area's only itself.
+    for (let i = surface === 0 ? 0 : under.length - 1; i < under.length; i++) {
       const area = under[i] as number;
-      const { layerId } = areas[area] as { layerId: string };
+      const layerId = layerIds[area] as string;
       (shared.eachHa[area] as number) += hectares;
-      if (layerIds.includes(layerId)) continue;
-      layerIds.push(layerId);
-      shared.layerHa[layerId] = (shared.layerHa[layerId] ?? 0) + hectares;
+      let firstOfLayer = 0;
+      while (layerIds[under[firstOfLayer] as number] !== layerId) firstOfLayer++;
+      if (firstOfLayer === i) shared.layerHa[layerId] = (shared.layerHa[layerId] ?? 0) + hectares;
     }
   }
 
-  function pass({ ring, step }: { ring: Ring; step: number }) {
+  function pass({ ring, step }: Crossing) {
     if (!met.includes(ring)) met.push(ring);
     ring.winding += step;
   }
 
   function walk(ring: Ring) {
-    const { edges, approach } = ring;
-    const first = edges[0] as Edge;
+    const { crossings, westernmost } = ring;
+    const count = ring.xs.length - 1;
     met = [ring];
-    approach.crossings?.forEach(pass);
+    ring.approach.forEach(pass);
     // The windings are those on the right. After a right turn out here, the ring's own inside is.
-    ring.winding = sideOf(edges.at(-1) as Edge, first.x1, first.y1) > 0 ? 0 : -1;
-    let { x0: x, y0: y } = first;
-    let hectares = 0;
-
-    function goTo(toX: number, toY: number) {
-      const rise = toY - y;
-      hectares +=
-        rise *
-        (((x + toX) / 2) * (scale + (slope * (y + toY)) / 2) + (slope * (toX - x) * rise) / 12);
-      x = toX;
-      y = toY;
+    ring.winding = turnsLeft(ring, westernmost) ? 0 : -1;
+    crossings.forEach((crossing) => {
+      if (crossing.edge < westernmost) crossing.edge += count;
+    });
+    crossings.sort((a, b) => a.edge - b.edge || a.along - b.along);
+    let from: Place = { edge: westernmost, along: 0 };
+    for (let i = 0; i < crossings.length; i++) {
+      const crossing = crossings[i] as Crossing;
+      addStretch(ring, from, crossing);
+      pass(crossing);
+      from = crossing;
     }
-    function endStretch() {
-      credit(-hectares);
-      ring.winding += 1;
-      credit(hectares);
-      ring.winding -= 1;
-      hectares = 0;
-    }
-
-    for (let i = 0; i < edges.length; i++) {
-      const { x0, y0, x1, y1, crossings } = edges[i] as Edge;
-      if (crossings) {
-        for (const crossing of crossings.sort((a, b) => a.along - b.along)) {
-          goTo(x0 + (x1 - x0) * crossing.along, y0 + (y1 - y0) * crossing.along);
-          endStretch();
-          pass(crossing);
-        }
-      }
-      goTo(x1, y1);
-    }
-    endStretch();
+    addStretch(ring, from, { edge: westernmost + count, along: 0 });
     met.forEach((other) => (other.winding = 0));
   }
 

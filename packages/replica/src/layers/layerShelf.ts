@@ -55,13 +55,15 @@ export function layerShelf(replica: Replica, planId: string, isGone: () => boole
       return areas;
     },
 
-    /** The patch is written after its areas, so a kill in between leaves the earlier one whole. */
+    /** The patch is written with its last areas, so a kill midway leaves the earlier one whole. */
     async putPatch(place: Place, patch: Patch, areas: RegisteredArea[]): Promise<void> {
       const key = areasKey(place, patch);
-      for (let start = 0; start < areas.length; start += CHUNK_AREAS) {
+      let start = 0;
+      for (; start + CHUNK_AREAS < areas.length; start += CHUNK_AREAS) {
         await put({ [key + start]: areas.slice(start, start + CHUNK_AREAS) } as object);
       }
-      await put({ [`patch/${place}`]: patch } as object);
+      const rest = areas.length > 0 && { [key + start]: areas.slice(start) };
+      await put({ ...rest, [`patch/${place}`]: patch } as object);
     },
 
     dropAreas: (place: Place, patch: Patch) => shelf.clear(PREFIX + areasKey(place, patch)),

@@ -8,7 +8,7 @@ import {
   workAtRisk,
   type NewsItem,
 } from '@tallmo/domain/authority/news';
-import { lacks, wantedCells, type Patches } from '@tallmo/domain/authority/patches';
+import { lacks, wantedCells, type Cells, type Patches } from '@tallmo/domain/authority/patches';
 import { protectionOf, type Protection } from '@tallmo/domain/authority/protection';
 import {
   acknowledged,
@@ -48,6 +48,7 @@ export class PlanLayers {
   private readonly restored: Promise<void>;
   private readonly shelf;
   private readonly areasRead = new Map<string, Promise<RegisteredArea[]>>();
+  private readonly cellsWanted = new WeakMap<readonly Stand[], Promise<Cells>>();
   private readonly inTurn = pLimit(1);
   private knownWork: Set<string> | undefined;
   private measuredFor = '';
@@ -126,7 +127,10 @@ export class PlanLayers {
         cancelCheck();
         cancelCheck = device.after(GATHER_MS, checkMeanwhile);
       };
-      checkMeanwhile();
+      await this.restored;
+      // Before any layer has come, a check would read every boundary and find nothing.
+      if (Object.keys(this.patches).length > 0) checkMeanwhile();
+      else this.inTurn(() => this.readSurvey()).catch(() => {});
       await this.measure(view);
       if (reach !== this.reach) holdingsChanged.send(this.planId);
       if (mode) await this.fetcher.fetch({ mode, requests, onLayer });
@@ -239,7 +243,9 @@ export class PlanLayers {
   private async measure(view: PlanView): Promise<void> {
     await this.restored;
     const stands = view.list('stand');
-    const cells = await inSlices(wantedCells(stands));
+    const wanted = this.cellsWanted.get(stands) ?? inSlices(wantedCells(stands));
+    this.cellsWanted.set(stands, wanted);
+    const cells = await wanted;
     if (stands !== view.list('stand')) return this.measure(view);
     const areaHa = sumOf(stands, (stand) => stand.areaHa);
     const reach = { cells, standCount: stands.length, areaHa };
