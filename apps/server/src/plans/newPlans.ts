@@ -88,7 +88,7 @@ export async function fillPlan(
     const boundaries = stands.map((stand) => {
       const [values, operations, texts] = Array.isArray(stand) ? stand : writtenOut(stand);
       const standId = add('stand', values);
-      for (const operation of operations) add('operation', { standId, ...operation });
+      for (const operation of operations) add('operation', { ...operation, standId });
       return { planId, id: standId, ...texts };
     });
     if (Number(plan?.standCount) > LIMITS.planStands)
