@@ -1,6 +1,12 @@
 import { useValue } from '@legendapp/state/react';
 import type { RegisteredArea } from '@tallmo/domain/authority/area';
-import { protectionOf, type Evidence, type Protection } from '@tallmo/domain/authority/protection';
+import {
+  protectionOf,
+  protectionsOf,
+  type Evidence,
+  type Protection,
+  type Protections,
+} from '@tallmo/domain/authority/protection';
 import { NO_SURVEY } from '@tallmo/domain/authority/survey';
 import { inUserLanguage, SWEDISH_CATALOGUE } from '@tallmo/domain/authority/swedishLayers';
 import { t } from '@tallmo/domain/language';
@@ -75,13 +81,13 @@ export function useProtection(stand: Stand | undefined): Protection | undefined 
   return view && stand && protectionOf(stand, view, evidence);
 }
 
-/** Every stand of the open plan, by id. */
-export function useProtections(): ReadonlyMap<string, Protection> {
+/** Each stand's is worked out when it is first asked for. */
+export function useProtections(): Protections {
   const view = usePlanView();
   const stands = useRecords('stand');
   const evidence = useEvidence();
   return useMemo(
-    () => new Map(view && stands.map((stand) => [stand.id, protectionOf(stand, view, evidence)])),
+    () => (view ? protectionsOf(stands, view, evidence) : new Map()),
     [view, stands, evidence],
   );
 }

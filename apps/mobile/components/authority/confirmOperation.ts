@@ -1,5 +1,5 @@
 import { cautionsFor, groundsOf } from '@tallmo/domain/authority/cautions';
-import type { Protection } from '@tallmo/domain/authority/protection';
+import type { Protection, Protections } from '@tallmo/domain/authority/protection';
 import { fellingRules, NOTIFY_FROM_HA, type FellingRules } from '@tallmo/domain/fellingRules';
 import { formatQuantity } from '@tallmo/domain/figures';
 import { seasonOf } from '@tallmo/domain/growth';
@@ -85,7 +85,7 @@ export async function confirmOperation(
 /** The same for many stands, which it lists by what speaks against the work. */
 export async function confirmOperations(
   stands: readonly Stand[],
-  protections: ReadonlyMap<string, Protection>,
+  protections: Protections,
   type: OperationType,
   season: number,
 ): Promise<boolean> {

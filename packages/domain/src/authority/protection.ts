@@ -90,6 +90,25 @@ export function protectionOf(
   return result;
 }
 
+/** By stand id. */
+export type Protections = Pick<ReadonlyMap<string, Protection>, 'get'>;
+
+export function protectionsOf(
+  list: readonly Stand[],
+  stands: Stands,
+  evidence: Evidence,
+): Protections {
+  const known = new Map<string, Protection>();
+  let byId: Map<string, Stand> | undefined;
+  return {
+    get(id) {
+      const stand = (byId ??= new Map(list.map((each) => [each.id, each]))).get(id);
+      if (stand && !known.has(id)) known.set(id, protectionOf(stand, stands, evidence));
+      return known.get(id);
+    },
+  };
+}
+
 /** "Key habitat covers 1.16 ha", or "Ancient remain lies 12 m from the stand". */
 export function overlapWords({ layer, areaHa, distanceM }: Omit<LayerOverlap, 'asOf' | 'areaIds'>) {
   const values = { layer: layer.singular };

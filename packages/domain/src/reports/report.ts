@@ -1,4 +1,4 @@
-import type { Protection } from '../authority/protection';
+import type { Protections } from '../authority/protection';
 import { formatNumber, UNKNOWN } from '../figures';
 import { t } from '../language';
 import type { Operation } from '../records/operation';
@@ -10,7 +10,7 @@ import type { MapSheet } from './mapSheets';
 export interface ReportSource {
   stands: readonly Stand[];
   operations: readonly Operation[];
-  protections: ReadonlyMap<string, Protection>;
+  protections: Protections;
   /** What the authority's layers leave out, and whose they are. */
   layerCaveat: string;
 }
