@@ -55,6 +55,8 @@ export function tileRoutes(context: Context): Router {
       throw refuse('basemap_online_only', { basemap: basemap.id });
     }
     if (tile.z > basemap.maxZoom) return void response.status(204).end();
+    // A pause or a pan gives up many tiles, some while their session is still being looked up.
+    if (response.closed) return;
 
     const image = await readImage(source, tile, response).catch(({ message: reason }: Error) => {
       // Only the message is logged, since a cause can quote the address with its key.

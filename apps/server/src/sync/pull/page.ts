@@ -57,7 +57,7 @@ export async function waitForPage(
       // Armed before the read, so that a change during it is not slept through.
       const woken = new Promise<void>((resolve) => (wake = resolve));
       const page = await read();
-      if (page.entries.length > 0 || timeIsUp || signals.closing) return page;
+      if (page.entries.length > 0 || timeIsUp || signals.closing || response.closed) return page;
       await woken;
       if (response.closed) return page;
     }
