@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import type { Page } from '@playwright/test';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { BASEMAP_IDS } from '@tallmo/domain/maps/basemaps';
 import { jpeg, postPhoto } from '../apps/server/test/support/photos';
 import { chooseLayers, colorsAround, moveMap, shareOf } from './steps/map';
 import { BARE_GROUND, expectBasemap, LAKE } from './steps/northLotMap';
@@ -20,6 +21,11 @@ const PROBES = 3;
 /** The demo's basemaps start at zoom 11. */
 const isDrawn = (path: string) => Number(path.split('/')[2]) >= 11;
 
+const toStore = (asked: string[]) =>
+  BASEMAP_IDS.flatMap((id) =>
+    asked.filter((path) => path.startsWith(`/${id}/`)).slice(PROBES),
+  ).filter(isDrawn);
+
 /** By their paths at the source. */
 const storedTiles = (page: Page) =>
   page.evaluate(async () => {
@@ -32,6 +38,9 @@ const storedTiles = (page: Page) =>
       return `/${basemap}/${z}/${x}/${y}`;
     });
   });
+
+const expectStored = (page: Page, paths: string[]) =>
+  expect.poll(async () => (await storedTiles(page)).sort()).toEqual(paths.toSorted());
 
 /** Lets this many more tiles through, and holds the rest until `release`. */
 function holdTilesAfter({ maps: { basemaps } }: Server, count: number) {
@@ -59,8 +68,8 @@ test('a download shows its size, pauses, outlives a kill, and leaves with the ac
   await startDownload(phone.page);
   await first.reached();
   await expect(sheet.getByText(/Downloading maps · .* of .* MB/)).toBeVisible();
-  const atPause = first.passed.slice(PROBES).filter(isDrawn);
-  await expect.poll(async () => new Set(await storedTiles(phone.page))).toEqual(new Set(atPause));
+  const atPause = toStore(first.passed);
+  await expectStored(phone.page, atPause);
   await sheet.getByRole('button', { name: 'Pause' }).click();
   await expect(sheet.getByText(/Paused · .* of .* MB/)).toBeVisible();
   first.release();
@@ -68,10 +77,13 @@ test('a download shows its size, pauses, outlives a kill, and leaves with the ac
   const second = holdTilesAfter(server, 120);
   await sheet.locator('[aria-busy=false]').getByText('Resume').click();
   await second.reached();
-  await expect
-    .poll(() => storedTiles(phone.page))
-    .toHaveLength(atPause.length + second.passed.filter(isDrawn).length - PROBES);
-  const atKill = await storedTiles(phone.page);
+  // A request that Pause cut off can still reach the source, and its tile is then asked for again.
+  const atKill = [...new Set(toStore([...first.passed, ...second.passed]))];
+  await expectStored(phone.page, atKill);
+  expect(
+    second.passed.filter((path) => atPause.includes(path)),
+    'fetched twice',
+  ).toEqual([]);
   await phone.close();
   second.release();
 
