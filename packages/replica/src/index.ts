@@ -5,13 +5,13 @@ export { Signal } from './signal';
 export { rescue } from './storage/rescue';
 export { Shelf } from './storage/shelf';
 
-export type { ActionLabel } from './queue/action';
+export type { ActionLabel, RecordChange } from './queue/action';
 export type { Conflict, ConflictReading, Dispute, Outlined } from './queue/conflicts';
 export type { Form, KeptDraft, WholeRecord } from './queue/form';
 export type { Choice } from './queue/resolve';
 export type { Edit, SaveLabel } from './queue/save';
 export type { UndoPreview, UndoTarget } from './queue/undo';
-export type { RecordChange, WaitingChange } from './queue/waiting';
+export type { WaitingChange } from './queue/waiting';
 
 export { coalesce } from './timing';
 export type { SyncStatus } from './sync/syncer';

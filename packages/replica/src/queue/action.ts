@@ -163,3 +163,27 @@ export const withFigures = (entity: Entity, payload: Values) => ({
       ? boundaryFigures(payload.geometry as Boundary)
       : undefined,
 });
+
+/** What an action does to one record, with what it takes to put that in words. */
+export interface RecordChange {
+  ref: RecordRef;
+  planName: string;
+  standNumber?: string;
+  action: LocalChange['op'];
+  /** The fields that it sets, with `areaHa` beside a boundary. */
+  values: Values;
+  /** The record as it was before. Empty for a new one. */
+  previous: Values;
+}
+
+export const toldChange = ({
+  action: { planName },
+  change: { ref, standNumber, op, payload, figures, previous },
+}: Pick<Step, 'change'> & { action: Pick<Action, 'planName'> }): RecordChange => ({
+  ref,
+  planName,
+  standNumber,
+  action: op,
+  values: figures ? { ...payload, areaHa: figures.areaHa } : payload,
+  previous,
+});

@@ -13,7 +13,8 @@ import {
   type Action,
   type Step,
 } from './action';
-import type { ActionList, Revision } from './queue';
+import type { ActionList } from './actionList';
+import type { Revision } from './queue';
 import { isEmpty } from './values';
 
 /** The waiting changes that must be applied first: its record's last, and those that make its home. */
@@ -176,5 +177,12 @@ export function release(revision: Revision, { place }: Action): void {
 export function renew(revision: Revision, step: Step): void {
   if (step.change.rival ?? step.change.failure) {
     revision.amend(step, { id: revision.newId(), rival: undefined, failure: undefined });
+  }
+}
+
+/** The changes after `place` were not made on what a record now becomes, so they are checked anew. */
+export function setLaterAdrift(revision: Revision, { action, change }: Step): void {
+  for (const later of revision.unsettled(change.ref)) {
+    if (later.action.place > action.place) revision.update(later.action, { adrift: true });
   }
 }

@@ -3,7 +3,7 @@ import type { DeletedStand } from '@tallmo/domain/refusals';
 import { dequal } from 'dequal';
 import type { Copy } from '../storage/copies';
 import { reshapes, type Action, type LocalChange, type Step } from './action';
-import type { ActionList } from './queue';
+import type { ActionList } from './actionList';
 import { differingValues, isEmpty, namesIn, sameValue, valueNames } from './values';
 
 /** The record that a change's conflict is about, and the version in which the server had it. */

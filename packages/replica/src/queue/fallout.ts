@@ -13,8 +13,8 @@ import {
   type LocalChange,
   type Step,
 } from './action';
+import type { ActionList } from './actionList';
 import { dependentsOf } from './dependencies';
-import type { ActionList } from './queue';
 import { isEmpty, pickValues, valueNames } from './values';
 
 /** What a change tells of the forest, whoever is right about the stand: a plot taken, or work done. */

@@ -4,19 +4,11 @@ import { ReplicaError } from '../errors';
 import type { Transaction } from '../storage/database';
 import type { Store } from '../store';
 import type { FormState } from './action';
+import { footingOf, nameRecords, type AnyEdit } from './buildAction';
+import { outlookOf, readWhole } from './overlay';
 import type { Revision } from './queue';
 import { reviseByHand } from './reconcile';
-import {
-  footingOf,
-  labelled,
-  nameRecords,
-  outlookOf,
-  queueEdits,
-  readWhole,
-  type AnyEdit,
-  type Edit,
-  type SaveLabel,
-} from './save';
+import { labelled, queueEdits, type Edit, type SaveLabel } from './save';
 import { pickValues, valueNames, withoutShape } from './values';
 
 /** A record with every field, a stand's boundary and a track's points included. */

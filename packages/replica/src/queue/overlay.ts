@@ -3,8 +3,9 @@ import { makerField, type RecordRef } from '@tallmo/domain/records/kinds';
 import { readCopiesOf, type Copy } from '../storage/copies';
 import type { Reader } from '../storage/rows';
 import { SHAPE_FIELD } from '../storage/shapes';
+import type { Store } from '../store';
 import { isStuck, type Step } from './action';
-import type { ActionList } from './queue';
+import type { ActionList } from './actionList';
 import { withoutShape } from './values';
 
 const isInCopy = ({ action, change }: Step, copy: Copy | undefined) =>
@@ -77,3 +78,14 @@ export async function readOverlaid(outlook: Outlook, refs: RecordRef[], shaped: 
     return record && shape ? { ...record, [SHAPE_FIELD[ref.entity] ?? '']: shape } : record;
   };
 }
+
+export const outlookOf = (
+  { userId }: Store,
+  sql: Reader,
+  list: ActionList,
+  beforePlace?: number,
+): Outlook => ({ sql, userId, list, beforePlace });
+
+/** The record as a screen shows it, with its shape. */
+export const readWhole = async (store: Store, sql: Reader, ref: RecordRef) =>
+  unlessDeleted((await readOverlaid(outlookOf(store, sql, store.queue), [ref], [ref]))(ref));

@@ -1,31 +1,18 @@
-import { ReshapeError } from '@tallmo/domain/drawing/reshape';
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { keyOf, type Values } from '@tallmo/domain/records/kinds';
-import { isRedrawnSince, redoReshaping, regainGround } from '@tallmo/domain/reshaping/refit';
-import type { Reader } from '../storage/rows';
+import { regainGround } from '@tallmo/domain/reshaping/refit';
 import type { Store } from '../store';
-import { PlanView, type PlanReader } from '../view/planView';
-import { movesGround, standOf, stepsIn, valuesAfter, type Action, type Step } from './action';
-import {
-  concession,
-  isHere,
-  lostWith,
-  readCases,
-  reshapingOf,
-  toldFallout,
-  type Case,
-  type Conflict,
-  type Dispute,
-  type Stake,
-} from './conflicts';
-import { concede, drawnAround, dropSteps, release, removeSteps, renew } from './dependencies';
+import { standOf, valuesAfter, type Action, type Step } from './action';
+import { buildAction, previousFor, type AnyEdit } from './buildAction';
+import { concession, lostWith, readCases, refitOf, type Case, type Stake } from './cases';
+import { toldFallout, type Conflict, type Dispute } from './conflicts';
+import { concede, dropSteps, release, removeSteps, renew, setLaterAdrift } from './dependencies';
 import { compareSides } from './disputes';
 import { falloutOf } from './fallout';
 import { Revision } from './queue';
 import { reviseByHand } from './reconcile';
-import { draftAction, outlookOf, previousFor, type AnyEdit } from './save';
+import { fitWaiting, planBefore, redoOn, type Settling } from './redo';
 import { namesIn, pickValues } from './values';
-import { toldChange } from './waiting';
 
 /** All of my side of a record, none of it, or these of its fields. */
 type Keep = 'mine' | 'theirs' | string[];
@@ -34,22 +21,6 @@ export interface Choice {
   conflict: Conflict;
   /** A list of fields is for the first dispute. A record that `records` does not name stays mine. */
   keep: Keep | { records: Record<string, Keep> } | { moveTo: string };
-}
-
-interface Settling {
-  store: Store;
-  sql: Reader;
-  revision: Revision;
-}
-
-const planBefore = ({ store, sql, revision }: Settling, planId: string, place: number) =>
-  PlanView.once(outlookOf(store, sql, revision, place), planId);
-
-/** The changes after `place` were not made on what a record now becomes, so they are checked anew. */
-function setLaterAdrift(revision: Revision, { action, change }: Step): void {
-  for (const later of revision.unsettled(change.ref)) {
-    if (later.action.place > action.place) revision.update(later.action, { adrift: true });
-  }
 }
 
 /** Drops the changes that lost, with all that goes with them but the facts. Gives what else went. */
@@ -142,7 +113,7 @@ async function restore(settling: Settling, found: Case, stakes: Stake[]) {
   for (const action of found.actions) release(revision, action);
   if (edits.length === 0) return;
 
-  const action = await draftAction(store, sql, revision, planId, edits, { beforePlace });
+  const action = await buildAction(store, sql, revision, planId, edits, { beforePlace });
   for (const change of action.changes.filter(({ op }) => op !== 'restore')) {
     setLaterAdrift(revision, { action: { ...found.head, place: beforePlace - 1 }, change });
   }
@@ -179,52 +150,6 @@ async function moveWork({ revision }: Settling, found: Case, standId: string) {
     release(revision, action);
 }
 
-/** Replaces a reshaping's changes with those that it gives on their plan. */
-async function redoOn({ store, sql, revision }: Settling, head: Action, edits: AnyEdit[]) {
-  const place = { beforePlace: head.place };
-  const { changes, adrift } = await draftAction(store, sql, revision, head.planId, edits, place);
-  const former = new Map(head.changes.map((change) => [keyOf(change.ref), change]));
-  for (const change of changes) {
-    const old = former.get(keyOf(change.ref));
-    change.fact ??= old?.fact;
-    if (old?.rival) change.settles = old.id;
-  }
-  for (const change of [...head.changes, ...changes]) {
-    setLaterAdrift(revision, { action: head, change });
-    for (const form of revision.formsOf(change.ref)) revision.putForm({ ...form, adrift: true });
-  }
-  revision.update(head, { changes, adrift });
-  release(revision, head);
-}
-
-/** Gives nothing if the action's own stands have been redrawn: the server finds that conflict. */
-function fittedEdits(plan: PlanReader, action: Action, newId: () => string) {
-  const { recipe, changes } = action;
-  const ownIds = changes.flatMap((one) =>
-    movesGround(one) && one.op !== 'create' ? one.ref.id : [],
-  );
-  if (!recipe || isRedrawnSince(plan, recipe, ownIds)) return undefined;
-  try {
-    return redoReshaping(plan, recipe, stepsIn(action).map(toldChange), newId);
-  } catch (error) {
-    if (error instanceof ReshapeError) return undefined;
-    throw error;
-  }
-}
-
-/** Fits each border that waited for the outlines around it, if those are settled. */
-async function fitWaiting(settling: Settling) {
-  const { revision } = settling;
-  for (const { place, planId } of revision.all().filter(({ unfitted }) => unfitted)) {
-    const action = revision.at(place) as Action;
-    if (drawnAround(revision, action).length > 0) continue;
-    const plan = await planBefore(settling, planId, place);
-    const edits = fittedEdits(plan, action, () => revision.newId());
-    revision.update(action, { unfitted: undefined });
-    if (edits) await redoOn(settling, action, edits);
-  }
-}
-
 async function settle(settling: Settling, found: Case | undefined, { conflict, keep }: Choice) {
   const { store, revision } = settling;
   const isCurrent =
@@ -245,7 +170,7 @@ async function settle(settling: Settling, found: Case | undefined, { conflict, k
     ({ theirs }, index) => theirs?.version === conflict.disputes[index]?.theirs.version,
   );
   if (conflict.outlines) {
-    const edits = isAsShown ? (await reshapingOf(found))?.edits : undefined;
+    const edits = isAsShown ? (await refitOf(found))?.edits : undefined;
     return edits && redoOn(settling, found.head, edits);
   }
   if (!isAsShown && conflict.disputes.some(({ kind }) => kind === 'theyDeleted')) return;
@@ -296,25 +221,4 @@ export const previewChoice = (store: Store, choice: Choice) =>
     const caseOf = await readCases(store, sql, revision, [seq]);
     const fallout = await settle({ store, sql, revision }, caseOf(seq), choice);
     return toldFallout(fallout ?? { dropped: [], facts: [] });
-  });
-
-/** Redoes each reshaping whose conflict left the outlines alone. Call it with the plans pulled. */
-export const redoReshapings = (store: Store) =>
-  reviseByHand(store, async (sql, revision) => {
-    const seqs = revision
-      .all()
-      .filter(
-        ({ state, recipe, changes }) =>
-          state === 'conflict' && (recipe || changes.some(movesGround)),
-      )
-      .map(({ seq }) => seq);
-    const caseOf = await readCases(store, sql, revision, seqs);
-    for (const seq of seqs) {
-      const found = caseOf(seq);
-      const reshaping = found?.stakes.every(isHere) && (await reshapingOf(found));
-      if (found && reshaping && reshaping.edits && !reshaping.clashes) {
-        await redoOn({ store, sql, revision }, found.head, reshaping.edits);
-      }
-    }
-    await fitWaiting({ store, sql, revision });
   });

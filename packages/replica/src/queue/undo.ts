@@ -10,14 +10,22 @@ import type { Reader } from '../storage/rows';
 import { SHAPE_FIELD } from '../storage/shapes';
 import type { Store } from '../store';
 import { PlanView, type PlanReader } from '../view/planView';
-import { isUnsettled, movesGround, standOf, stepsIn, type ActionLabel } from './action';
+import {
+  isUnsettled,
+  movesGround,
+  standOf,
+  stepsIn,
+  toldChange,
+  type ActionLabel,
+  type RecordChange,
+} from './action';
+import { buildAction, type AnyEdit } from './buildAction';
 import { dependentsOf, dropSteps } from './dependencies';
-import { readOverlaid, unlessDeleted } from './overlay';
+import { outlookOf, readOverlaid, unlessDeleted } from './overlay';
 import { readCard } from './queue';
 import { reviseByHand } from './reconcile';
-import { draftAction, labelled, outlookOf, queueEdits, type AnyEdit } from './save';
+import { labelled, queueEdits } from './save';
 import { differingValues, namesIn, pickValues } from './values';
-import { toldChange, type RecordChange } from './waiting';
 
 /** The card that a save gave, or an action in a plan's history. */
 export type UndoTarget = number | { planId: string; action: PastAction };
@@ -185,7 +193,7 @@ export const previewUndo = (store: Store, target: UndoTarget) =>
       const done = await readDone(store, sql, target);
       const { edits, changedSince } = await invert(store, sql, done);
       const planId = edits[0]?.ref.planId ?? '';
-      const action = await draftAction(store, sql, store.queue, planId, edits);
+      const action = await buildAction(store, sql, store.queue, planId, edits);
       if (action.changes.length === 0) throw refuse(NOTHING_TO_UNDO);
       return {
         changes: action.changes.map((change) => toldChange({ action, change })),

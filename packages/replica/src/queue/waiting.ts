@@ -1,6 +1,5 @@
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { groupBy } from '@tallmo/domain/lists';
-import type { RecordRef, Values } from '@tallmo/domain/records/kinds';
 import { refusalWords } from '@tallmo/domain/refusals';
 import { regainGround } from '@tallmo/domain/reshaping/refit';
 import type { Transaction } from '../storage/database';
@@ -11,11 +10,14 @@ import {
   isStuck,
   isUnsettled,
   stepsIn,
+  toldChange,
   type Action,
   type ActionLabel,
   type LocalChange,
+  type RecordChange,
   type Step,
 } from './action';
+import type { AnyEdit } from './buildAction';
 import {
   concede,
   dependentsOf,
@@ -26,23 +28,11 @@ import {
   type Hindrance,
 } from './dependencies';
 import { disputedBy } from './disputes';
-import { readOverlaid } from './overlay';
+import { outlookOf, readOverlaid, readWhole } from './overlay';
 import type { Revision } from './queue';
 import { reviseByHand } from './reconcile';
-import { outlookOf, queueEdits, readWhole, type AnyEdit } from './save';
+import { queueEdits } from './save';
 import { namesIn, pickValues } from './values';
-
-/** What an action does to one record, with what it takes to put that in words. */
-export interface RecordChange {
-  ref: RecordRef;
-  planName: string;
-  standNumber?: string;
-  action: LocalChange['op'];
-  /** The fields that it sets, with `areaHa` beside a boundary. */
-  values: Values;
-  /** The record as it was before. Empty for a new one. */
-  previous: Values;
-}
 
 /** One Save that has not reached the server. As a `RecordChange`, it is its first. */
 export interface WaitingChange extends RecordChange, Partial<ActionLabel> {
@@ -61,18 +51,6 @@ export interface WaitingChange extends RecordChange, Partial<ActionLabel> {
   /** It went out and got no answer, so the server may have it even if it is discarded. */
   mayHaveArrived: boolean;
 }
-
-export const toldChange = ({
-  action: { planName },
-  change: { ref, standNumber, op, payload, figures, previous },
-}: Pick<Step, 'change'> & { action: Pick<Action, 'planName'> }): RecordChange => ({
-  ref,
-  planName,
-  standNumber,
-  action: op,
-  values: figures ? { ...payload, areaHa: figures.areaHa } : payload,
-  previous,
-});
 
 // An action is replaced, never changed in place, so an unchanged card keeps its identity.
 const cards = new WeakMap<Action, { parts: Action[]; card: WaitingChange }>();

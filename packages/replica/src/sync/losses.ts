@@ -4,8 +4,9 @@ import { ENTITIES, kindOf, type Values } from '@tallmo/domain/records/kinds';
 import { writeRefusal, type Role } from '@tallmo/domain/roles';
 import type { HistoryEntry } from '@tallmo/domain/sync/wire';
 import { stepsIn, withFigures, type LocalChange } from '../queue/action';
+import { nameRecords } from '../queue/buildAction';
+import { outlookOf } from '../queue/overlay';
 import { reconcile } from '../queue/reconcile';
-import { nameRecords, outlookOf } from '../queue/save';
 import {
   differingValues,
   namesIn,

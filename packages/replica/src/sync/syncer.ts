@@ -1,5 +1,5 @@
 import { ReplicaError } from '../errors';
-import { redoReshapings } from '../queue/resolve';
+import { redoReshapings } from '../queue/redo';
 import { Signal } from '../signal';
 import type { Store } from '../store';
 import { coalesce } from '../timing';
