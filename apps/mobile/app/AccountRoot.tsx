@@ -1,7 +1,7 @@
 import { useEffect, useState, type ComponentProps } from 'react';
 import { useNewsToasts } from '@/components/authority/AuthorityNotices';
 import { useConflictPrompt } from '@/components/sync/useConflictPrompt';
-import { useTrackRecovery } from '@/stores/field/useTrackRecovery';
+import { useTrackRecovery } from '@/stores/field/track';
 import { loadPlace } from '@/stores/place';
 import { OpeningScreen } from './OpeningScreen';
 import { RootNavigator } from './RootNavigator';

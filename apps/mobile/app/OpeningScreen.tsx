@@ -6,7 +6,7 @@ import { Button } from '@/components/kit/Button';
 import { EmptyState, ErrorState, LoadingState } from '@/components/kit/ScreenStates';
 import { confirm } from '@/components/kit/dialog';
 import { toast } from '@/components/kit/toast';
-import { Text } from '@/components/kit/Text';
+import { DetailText } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { errorMessage } from '@/services/httpClient';
 import { obstacle$, reopen, repair, signOut } from './scopes';
@@ -80,9 +80,9 @@ export function OpeningScreen() {
       onRetry={reopen}
     >
       <Button kind="secondary" label={t('Sign out')} busy={leave.busy} onPress={leave.run} />
-      <Text variant="value" tone="muted" centered selectable>
+      <DetailText centered selectable>
         {errorMessage(obstacle.fault)}
-      </Text>
+      </DetailText>
     </ErrorState>
   );
 }

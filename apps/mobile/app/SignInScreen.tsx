@@ -8,7 +8,7 @@ import { SafeAreaView } from 'react-native-safe-area-context';
 import { Button } from '@/components/kit/Button';
 import { Notice } from '@/components/kit/Notice';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { Heath } from '@/components/plans/Heath';
 import { makeStyles, radius, size, space } from '@/constants/theme';
@@ -54,9 +54,7 @@ export function SignInScreen() {
             !!notice && <Notice title={notice} />
           )}
           <Button label={t('Sign in')} busy={busy} onPress={run} />
-          <Text variant="value" tone="muted" centered>
-            {t('New here? Signing in makes your account.')}
-          </Text>
+          <DetailText centered>{t('New here? Signing in makes your account.')}</DetailText>
         </Stack>
       </SafeAreaView>
     </ScrollView>

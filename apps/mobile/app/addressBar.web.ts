@@ -1,5 +1,5 @@
 import { observe } from '@legendapp/state';
-import { language, t } from '@tallmo/domain/language';
+import { language } from '@tallmo/domain/language';
 import { questions$ } from '@/components/kit/dialog';
 import {
   navigationRef,
@@ -10,8 +10,9 @@ import {
   type Routes,
 } from '@/components/kit/navigation';
 import { destinationAt, pathOf, queryIn, searchOf, type Destination } from '@/helpers/address';
+import { dotted } from '@/helpers/format';
 import type { FormRoute as Route } from '@/stores/drafts';
-import { standName } from '@/stores/plan';
+import { standById, standTitle } from '@/stores/plan';
 import { plans$ } from '@/stores/plans';
 import { query$ } from '@/stores/register';
 import { planScope$ } from '@/stores/scope';
@@ -55,14 +56,8 @@ export function markPageLanguage(): void {
 function titleOf(to: Destination): string {
   if (to.page !== 'Plan') return 'Tallmo';
   const plan = plans$.peek().find(({ id }) => id === to.planId);
-  const stand = planScope$.peek()?.view.get('stand', to.standId ?? '');
-  return [
-    stand ? t('Stand {{stand}}', { stand: standName(stand) }) : TAB_LABELS[to.tab],
-    plan?.name,
-    'Tallmo',
-  ]
-    .filter(Boolean)
-    .join(' · ');
+  const stand = standById(to.standId);
+  return dotted(stand ? standTitle(stand) : TAB_LABELS[to.tab], plan?.name, 'Tallmo');
 }
 
 function onScreen() {

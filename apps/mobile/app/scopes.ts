@@ -4,14 +4,16 @@ import { randomUUID } from 'expo-crypto';
 import { deleteDatabase, forgetStorageId, openDatabase, storageIdOf } from '@/services/database';
 import { lockDatabase } from '@/services/databaseLock';
 import { onTrackFixes } from '@/services/location/trackUpdates';
+import { beginRepair, finishRepair } from '@/services/repair';
+import type { Session } from '@/services/signIn/login';
 import { transportFor } from '@/services/transport';
 import { overlapStore } from '@/stores/boundary/overlaps';
 import { draftStore } from '@/stores/drafts';
 import { wayfindingStore } from '@/stores/field/mapState';
 import { positionStore } from '@/stores/field/position';
-import { showClearStore } from '@/stores/field/showClear';
 import { recordFixes, steerTrackGps, trackStore } from '@/stores/field/track';
 import { mapStore } from '@/stores/map/choices';
+import { showClearStore } from '@/stores/map/showClear';
 import { mapsStore } from '@/stores/maps';
 import { photoStore } from '@/stores/photos/photos';
 import { placeStore } from '@/stores/place';
@@ -20,15 +22,8 @@ import { planNewsStore } from '@/stores/planNews';
 import { planListStore } from '@/stores/plans';
 import { thumbnailStore } from '@/stores/planThumbnails';
 import { signedIn } from '@/stores/replica';
-import { beginRepair, finishRepair } from '@/stores/repair';
 import { accountScope$, newScope, planScope$, type AccountScope, type Store } from '@/stores/scope';
-import {
-  deleteAccount,
-  endSession,
-  restoreSession,
-  session$,
-  type Session,
-} from '@/stores/session';
+import { deleteAccount, endSession, restoreSession, session$ } from '@/stores/session';
 import { snapshot } from '@/stores/snapshot';
 import { syncStore } from '@/stores/sync';
 

@@ -129,6 +129,16 @@ export const typography = {
   input: { ...font.medium, fontSize: 16 },
 } as const;
 
+/** A round box with its content in the middle. */
+export const circle = (side: number) =>
+  ({
+    width: side,
+    height: side,
+    alignItems: 'center',
+    justifyContent: 'center',
+    borderRadius: radius.pill,
+  }) as const;
+
 const useScheme = () => (useColorScheme() === 'dark' ? 'dark' : 'light');
 
 export const useTheme = (): Theme => themes[useScheme()];

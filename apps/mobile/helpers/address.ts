@@ -1,5 +1,10 @@
-import { COLUMN_KEYS } from './register/columns';
-import { ALL_STANDS, NO_FILTER, type StandFilter, type StandQuery } from './register/standQuery';
+import { COLUMN_KEYS } from '@tallmo/domain/register/columns';
+import {
+  ALL_STANDS,
+  NO_FILTER,
+  type StandFilter,
+  type StandQuery,
+} from '@tallmo/domain/register/standQuery';
 
 export const TABS = ['Map', 'Stands', 'Notes', 'Reports', 'Settings'] as const;
 

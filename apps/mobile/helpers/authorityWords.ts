@@ -10,13 +10,13 @@ import {
   type Protection,
   type UncheckedLayer,
 } from '@tallmo/domain/authority/protection';
-import { formatNumber } from '@tallmo/domain/figures';
+import { formatDate, formatNumber } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import { LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
 import { GOAL_CLASS_MEANINGS } from '@tallmo/domain/records/stand';
 import { sortByNumber } from '@tallmo/domain/standOrder';
 import type { LayerState } from '@tallmo/replica';
-import { dotted, formatDate } from './format';
+import { dotted } from './format';
 
 /** "26 % of the stand · data from 5 Jan 2027" */
 export function overlapDetail({ areaHa, asOf }: LayerOverlap, standHa: number): string {

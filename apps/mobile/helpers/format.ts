@@ -2,11 +2,6 @@ import { formatDate, formatNumber } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import dayjs, { type ConfigType as Moment } from 'dayjs';
 
-export { formatDate };
-
-/** "2027-01-05", as records keep a day. With no argument, today. */
-export const isoDay = (moment?: Moment) => dayjs(moment).format('YYYY-MM-DD');
-
 /** "today", "yesterday" or "5 Jan 2027" */
 export function formatDay(moment: Moment, now: Moment = Date.now()): string {
   if (dayjs(moment).isSame(now, 'day')) return t('today');

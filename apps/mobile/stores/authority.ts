@@ -9,13 +9,11 @@ import {
 } from '@tallmo/domain/authority/protection';
 import { NO_SURVEY } from '@tallmo/domain/authority/survey';
 import { inUserLanguage, SWEDISH_CATALOGUE } from '@tallmo/domain/authority/swedishLayers';
-import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
-import type { PlanLayers } from '@tallmo/replica';
+import type { PlanEntry, PlanLayers } from '@tallmo/replica';
 import { useDeferredValue, useEffect, useMemo, useState } from 'react';
 import { layers$, maps } from './maps';
-import { planView$, usePlanView, useRecords } from './plan';
-import type { PlanEntry } from './plans';
+import { openView, planView$, usePlanView, useRecords } from './plan';
 import { useOffline } from './sync';
 
 const BUILT_IN = inUserLanguage(SWEDISH_CATALOGUE);
@@ -36,12 +34,6 @@ export const useNewsOf = ({ id, records }: PlanEntry) =>
 export function useLayerStates() {
   useOffline();
   return useFromLayers(({ fetcher }) => fetcher.states()) ?? [];
-}
-
-function openView() {
-  const view = planView$.peek();
-  if (!view) throw new Error(t('This plan is no longer open.'));
-  return view;
 }
 
 export const planLayers = () => maps().layers.of(openView().planId);

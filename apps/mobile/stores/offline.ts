@@ -1,9 +1,8 @@
 import { useValue } from '@legendapp/state/react';
 import { sumOf } from '@tallmo/domain/lists';
-import { sumOfParts, type OfflineState } from '@tallmo/replica';
+import { sumOfParts, type OfflineState, type PlanEntry } from '@tallmo/replica';
 import { useEffect, useState } from 'react';
 import { offline$ } from './maps';
-import type { PlanEntry } from './plans';
 import { replica$ } from './replica';
 
 /** The basemaps that the server had when it was last asked. Undefined until it has answered. */

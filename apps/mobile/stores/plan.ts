@@ -1,5 +1,7 @@
 import { observable } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
+import { standAt } from '@tallmo/domain/field/wayfinding';
+import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
 import type { Entity, RecordRef, Records, StandChild } from '@tallmo/domain/records/kinds';
 import { mayWrite } from '@tallmo/domain/roles';
@@ -52,6 +54,15 @@ export const useStandRecords = <E extends StandChild>(
 /** "12", or "2:12" where the open plan has several lots. */
 export const standName: Namer = (stand) => namerFor(planView$.peek()?.list('stand') ?? NONE)(stand);
 
+export const standTitle: Namer = (stand) => t('Stand {{stand}}', { stand: standName(stand) });
+
+export const standById = (id = '') => planView$.peek()?.get('stand', id);
+
+export function standOfPlanAt(point: LonLat) {
+  const view = planView$.peek();
+  return view && standAt(point, view.list('stand'), (id) => view.boundary(id));
+}
+
 export function openEntry() {
   const planId = planView$.get()?.planId;
   return plans$.get().find((plan) => plan.id === planId);
@@ -66,11 +77,16 @@ export const useMayWrite = (entity: Entity) =>
     return role !== undefined && mayWrite(role, entity);
   });
 
+/** For work that can't go on once the plan has closed. */
+export function openView(): PlanView {
+  const view = planView$.peek();
+  if (!view) throw new Error(t('This plan is no longer open.'));
+  return view;
+}
+
 /** A record of the open plan. Without an id, a new one. */
 export function recordRef<E extends Entity>(entity: E, id = replica().newId()): RecordRef<E> {
-  const planId = planView$.peek()?.planId;
-  if (!planId) throw new Error(t('This plan is no longer open.'));
-  return { planId, entity, id };
+  return { planId: openView().planId, entity, id };
 }
 
 /** Holds a record as it is shown now while a question is asked. An edit that arrives meanwhile conflicts. */

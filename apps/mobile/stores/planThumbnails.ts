@@ -3,9 +3,9 @@ import { groupBy, sumOf } from '@tallmo/domain/lists';
 import { pictureOf } from '@tallmo/domain/maps/picture';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { mainSpecies, type Species } from '@tallmo/domain/species';
-import type { PlanView } from '@tallmo/replica';
+import type { PlanEntry, PlanView } from '@tallmo/replica';
 import { useEffect, useState } from 'react';
-import { plans$, type PlanEntry } from './plans';
+import { plans$ } from './plans';
 import { replica } from './replica';
 import type { Store } from './scope';
 

@@ -5,8 +5,6 @@ import { dequal } from 'dequal';
 import { replica } from './replica';
 import { accountState, type Store } from './scope';
 
-export type { PlanEntry };
-
 /** The account's plans, in no order. A plan keeps its identity until something in it changes. */
 export const plans$ = accountState<readonly PlanEntry[]>([]);
 

@@ -1,16 +1,16 @@
 import { useValue } from '@legendapp/state/react';
 import { seasonOf } from '@tallmo/domain/growth';
 import type { Stand } from '@tallmo/domain/records/stand';
-import { namerFor, sortByNumber } from '@tallmo/domain/standOrder';
-import { useDeferredValue, useMemo, useRef } from 'react';
-import { sortStands } from '@/helpers/register/columns';
+import { sortStands } from '@tallmo/domain/register/columns';
 import {
   ALL_STANDS,
   filterStands,
   proposedByStand,
   searchStands,
   type StandQuery,
-} from '@/helpers/register/standQuery';
+} from '@tallmo/domain/register/standQuery';
+import { namerFor, someOf, sortByNumber } from '@tallmo/domain/standOrder';
+import { useDeferredValue, useMemo, useRef } from 'react';
 import { useProtectedStands } from './authority';
 import { planView$, useRecords } from './plan';
 import { planState } from './scope';
@@ -83,4 +83,17 @@ export function useRegister(onScreen = true) {
   const filtered = useMemo(() => filterStands(sorted, filter, facts), [sorted, filter, facts]);
   const shown = useMemo(() => searchStands(filtered, search), [filtered, search]);
   return { query, facts, shown, total: stands.length };
+}
+
+const followsList$ = planState(false);
+
+export const followList = (follows: boolean) => followsList$.set(follows);
+
+/** The stands that reports and exports take: all, or if the user asks, those that the list shows. */
+export function useChosenStands() {
+  const all = useRecords('stand');
+  const { shown, total } = useRegister();
+  const isPart = useValue(followsList$.get) && shown.length > 0 && shown.length < total;
+  const part = useMemo(() => isPart && someOf(all, shown), [isPart, all, shown]);
+  return { stands: part || all, isPart, listed: shown.length, total };
 }

@@ -1,14 +1,15 @@
+import { formatDate } from '@tallmo/domain/figures';
 import { grouped, plural, t } from '@tallmo/domain/language';
 import { REPORTS, type ReportKind } from '@tallmo/domain/reports/kinds';
 import { reportMaps } from '@tallmo/domain/reports/mapDrawing';
 import { useMemo } from 'react';
 import { catalogueCaveat } from '@/helpers/authorityWords';
-import { dotted, formatDate } from '@/helpers/format';
+import { dotted } from '@/helpers/format';
 import type { Report } from '@/helpers/reports/html';
 import { useAreas, useCatalogue, useProtections } from './authority';
 import { useOverlaps } from './boundary/overlaps';
-import { useChosenStands } from './chosenStands';
 import { usePlan, usePlanView, useRecords } from './plan';
+import { useChosenStands } from './register';
 import { useWaiting } from './sync';
 
 const STILL_LOOKING = t('The search for stands that overlap has not finished.');

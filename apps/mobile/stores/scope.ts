@@ -1,5 +1,5 @@
 import type { PlanView, Replica } from '@tallmo/replica';
-import type { Session } from './session';
+import type { Session } from '@/services/signIn/login';
 import { snapshot } from './snapshot';
 
 /** A stretch of the app's life: while an account is signed in, or while a plan is open. */

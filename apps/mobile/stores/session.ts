@@ -11,8 +11,6 @@ import {
 } from '@/services/signIn/revocation';
 import { tokenVault } from '@/services/keyValue';
 
-export type { Session };
-
 const SESSION_KEY = 'tallmo.session';
 
 export const session$ = observable<Session | null>(null);

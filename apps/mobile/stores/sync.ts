@@ -1,9 +1,9 @@
 import { useValue } from '@legendapp/state/react';
 import { t } from '@tallmo/domain/language';
+import type { UnsentState } from '@tallmo/domain/register/standQuery';
 import { standIdOf } from '@tallmo/domain/wording/changes';
 import type { SyncStatus, WaitingChange } from '@tallmo/replica';
 import { useMemo } from 'react';
-import type { UnsentState } from '@/helpers/register/standQuery';
 import { followDevice } from '@/services/syncTriggers';
 import { replica$ } from './replica';
 import { accountState, type Store } from './scope';

@@ -1,5 +1,5 @@
+import { ALL_STANDS, NO_FILTER } from '@tallmo/domain/register/standQuery';
 import { destinationAt, pathOf, queryIn, searchOf } from '@/helpers/address';
-import { ALL_STANDS, NO_FILTER } from '@/helpers/register/standQuery';
 
 test.each([
   ['/', '/'],

@@ -2,7 +2,7 @@ import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { seasonOf } from '@tallmo/domain/growth';
 import type { FeedEntry } from '@tallmo/domain/sync/wire';
 import { act, screen, waitFor } from '@testing-library/react-native';
-import { bannerWords } from '@/components/sync/bannerWords';
+import { bannerWords } from '@/components/sync/syncWords';
 import { replica } from '@/stores/replica';
 import { navigate, press, renderPlan, sync } from './support/app';
 import { feedEntry, PLAN_ID, RECORDS, standId, USERS } from './support/northLot';

@@ -1,8 +1,8 @@
 import { standKind } from '@tallmo/domain/records/stand';
+import { sortStands } from '@tallmo/domain/register/columns';
+import { filterStands, NO_FILTER, searchStands } from '@tallmo/domain/register/standQuery';
 import { act, fireEvent, screen, within } from '@testing-library/react-native';
 import { Dimensions } from 'react-native';
-import { sortStands } from '@/helpers/register/columns';
-import { filterStands, NO_FILTER, searchStands } from '@/helpers/register/standQuery';
 import { press, renderPlan, type } from './support/app';
 import { updateStand } from './support/edits';
 import { standId } from './support/northLot';

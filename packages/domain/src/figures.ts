@@ -6,6 +6,9 @@ import { SPECIES, type SpeciesMix } from './species';
 
 export const UNKNOWN = '–';
 
+/** "2027-01-05", as records keep a day. With no argument, today. */
+export const isoDay = (moment?: ConfigType) => dayjs(moment).format('YYYY-MM-DD');
+
 /** With thousands separators and exactly this many decimals. */
 export function formatNumber(value: number, decimals = 0): string {
   const fixed = Math.abs(value).toFixed(decimals);

@@ -1,6 +1,7 @@
 export { openReplica, type Replica } from './replica';
 export type { Sql, Transport, TransportRequest } from './ports';
 export { ReplicaError, STORAGE_FULL } from './errors';
+export { openRecorder, type LiveTrack, type Recorder } from './trackRecorder';
 export { Signal } from './signal';
 export { rescue } from './storage/rescue';
 export { Shelf } from './storage/shelf';

@@ -11,7 +11,7 @@ import type { Note } from '@tallmo/domain/records/note';
 import { useMemo, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button } from '@/components/kit/Button';
-import { ChoiceChips } from '@/components/kit/ChoiceChips';
+import { ChoiceChips } from '@/components/kit/Chip';
 import { useWide } from '@/components/kit/layout';
 import { List } from '@/components/kit/List';
 import { Page } from '@/components/kit/Page';

@@ -12,12 +12,12 @@ import { Figures } from '@/components/kit/Figures';
 import { Page } from '@/components/kit/Page';
 import { Row } from '@/components/kit/Row';
 import { EmptyState } from '@/components/kit/ScreenStates';
-import { Text } from '@/components/kit/Text';
+import { DetailText } from '@/components/kit/Text';
 import { FollowList } from '@/components/register/FollowList';
 import { SyncBanner } from '@/components/sync/SyncBanner';
 import { EmptyPlanActions } from '@/components/transfer/EmptyPlanActions';
-import { useChosenStands } from '@/stores/chosenStands';
 import { usePlan } from '@/stores/plan';
+import { useChosenStands } from '@/stores/register';
 
 const LISTED = [
   {
@@ -58,11 +58,7 @@ export function ReportsTab() {
         <>
           <Card>
             <Figures figures={figures} />
-            {!!projection && (
-              <Text variant="value" tone="muted">
-                {projection}
-              </Text>
-            )}
+            {!!projection && <DetailText>{projection}</DetailText>}
           </Card>
           <FollowList chosen={chosen} />
           <OverlapNotice />
@@ -76,9 +72,9 @@ export function ReportsTab() {
               />
             ))}
           </Card>
-          <Text variant="value" tone="muted" centered>
+          <DetailText centered>
             {t('Reports are made on this device, and need no coverage.')}
-          </Text>
+          </DetailText>
         </>
       )}
     </Page>

@@ -4,23 +4,30 @@ import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTrian
 import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
 import { boxesMeet } from '@tallmo/domain/geo/geometry';
-import { t } from '@tallmo/domain/language';
+import { plural, t } from '@tallmo/domain/language';
 import { LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
 import { boxInView } from '@tallmo/domain/maps/viewport';
-import type { LayerState } from '@tallmo/replica';
+import type { LayerState, PlanEntry } from '@tallmo/replica';
 import { useEffect } from 'react';
 import { navigationRef } from '@/components/kit/navigation';
+import { Notice } from '@/components/kit/Notice';
 import { Pill } from '@/components/kit/Pill';
 import { Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useBasemap } from '@/components/map/useBasemap';
 import { newsWords } from '@/helpers/authorityWords';
 import { dotted } from '@/helpers/format';
-import { useFromLayers, useLayerCells, useLayerStates, useNewsOf } from '@/stores/authority';
+import {
+  useFromLayers,
+  useLayerCells,
+  useLayerStates,
+  useNewsOf,
+  useProtections,
+} from '@/stores/authority';
 import { viewport$ } from '@/stores/map/camera';
 import { layers$ } from '@/stores/maps';
-import { planView$ } from '@/stores/plan';
-import { plans$, type PlanEntry } from '@/stores/plans';
+import { planView$, useRecords } from '@/stores/plan';
+import { plans$ } from '@/stores/plans';
 import { retry } from './AuthorityToggles';
 
 export function AuthorityNotices() {
@@ -114,5 +121,23 @@ export function useNewsToasts(): void {
         toast(`${plan.name}: ${newsWords(layers.of(planId).news)}`, 'danger');
       }),
     [layers],
+  );
+}
+
+/** Goes with a list of overlapped stands, which must not pass for whole when it is not. */
+export function UncheckedStandsNotice() {
+  const protections = useProtections();
+  const count = useRecords('stand').filter(({ id }) => protections.get(id)?.unchecked[0]).length;
+  if (count === 0) return null;
+  return (
+    <Notice
+      tone="warning"
+      title={plural(
+        count,
+        '{{count}} stand is not fully checked',
+        '{{count}} stands are not fully checked',
+      )}
+      detail={t('More stands than these may hold a protected area.')}
+    />
   );
 }

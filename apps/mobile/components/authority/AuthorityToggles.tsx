@@ -1,6 +1,7 @@
 import { faChevronDown } from '@fortawesome/free-solid-svg-icons/faChevronDown';
 import { faRotate } from '@fortawesome/free-solid-svg-icons/faRotate';
 import { oldest } from '@tallmo/domain/authority/patches';
+import { formatDate } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import { LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
 import type { LayerState } from '@tallmo/replica';
@@ -10,11 +11,11 @@ import { Card, Section } from '@/components/kit/Card';
 import { useNow } from '@/components/kit/hooks';
 import { Row } from '@/components/kit/Row';
 import { SwitchRow } from '@/components/kit/SwitchRow';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { toast } from '@/components/kit/toast';
 import { space } from '@/constants/theme';
 import { catalogueCaveat, layerNames } from '@/helpers/authorityWords';
-import { formatAgo, formatDate } from '@/helpers/format';
+import { formatAgo } from '@/helpers/format';
 import { errorMessage } from '@/services/httpClient';
 import { planLayers, useCatalogue, useLayerStates } from '@/stores/authority';
 import { HatchSwatch } from './HatchSwatch';
@@ -136,9 +137,7 @@ export function CheckAgain() {
 }
 
 export const Footnote = ({ children }: { children: string }) => (
-  <Text variant="value" tone="muted" style={styles.footnote}>
-    {children}
-  </Text>
+  <DetailText style={styles.footnote}>{children}</DetailText>
 );
 
 const styles = StyleSheet.create({ footnote: { paddingHorizontal: space.xs } });

@@ -10,7 +10,7 @@ import { FieldError } from '@/components/kit/Field';
 import { useLatest } from '@/components/kit/hooks';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { MapTool } from '@/components/map/MapTool';
@@ -86,11 +86,7 @@ export function DrawingPanel({ draft, undo, main, hint, fault, ...props }: Props
         </Stack>
         {props.figures}
         <FieldError message={fault} />
-        {!fault && !!hint && (
-          <Text variant="value" tone="muted">
-            {hint}
-          </Text>
-        )}
+        {!fault && !!hint && <DetailText>{hint}</DetailText>}
         {props.children}
       </FloatingPanel>
     </MapTool>

@@ -4,9 +4,8 @@ import { extentOf, withSurroundings, type LonLat } from '@tallmo/domain/geo/geom
 import { t } from '@tallmo/domain/language';
 import { totalArea } from '@tallmo/domain/reports/totals';
 import { useEffect, useMemo, useState } from 'react';
-import { standOfPlanAt } from '@/stores/field/position';
-import { showClear } from '@/stores/field/showClear';
-import { standName, usePlanView, useRecords } from '@/stores/plan';
+import { showClear } from '@/stores/map/showClear';
+import { standName, standOfPlanAt, usePlanView, useRecords } from '@/stores/plan';
 import { DrawingPanel } from './DrawingPanel';
 import { PieceAreas, PiecesOnMap } from './Pieces';
 

@@ -1,12 +1,21 @@
 import { faDrawPolygon } from '@fortawesome/free-solid-svg-icons/faDrawPolygon';
 import { faObjectGroup } from '@fortawesome/free-solid-svg-icons/faObjectGroup';
 import { faScissors } from '@fortawesome/free-solid-svg-icons/faScissors';
-import type { Cut } from '@tallmo/domain/drawing/reshape';
+import { useNavigation } from '@react-navigation/native';
+import { parseParts } from '@tallmo/domain/authority/area';
+import { overlapWords, type LayerOverlap } from '@tallmo/domain/authority/protection';
+import { LEAST_HA, type Cut } from '@tallmo/domain/drawing/reshape';
 import { t } from '@tallmo/domain/language';
+import type { Stand } from '@tallmo/domain/records/stand';
+import { areaAround } from '@tallmo/domain/reshaping/split';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { Button } from '@/components/kit/Button';
+import { choose, confirmDeletion } from '@/components/kit/dialog';
+import { DeleteRow } from '@/components/kit/Row';
 import { useAction } from '@/components/kit/useAction';
-import { useMayWrite } from '@/stores/plan';
+import { toastUndoable } from '@/components/sync/undo';
+import { planLayers } from '@/stores/authority';
+import { deleteRecord, standName, useMayWrite } from '@/stores/plan';
 import { openBoundary, openMerge, openSplit, openSplitBy } from './openTools';
 
 export function StandShapeActions({ standId }: { standId: string }) {
@@ -47,4 +56,57 @@ export function SplitByButton({ shape, onOpened }: SplitByProps) {
       onPress={run}
     />
   );
+}
+
+/** Leads from what the authority has registered in a stand to a split along it. */
+export function OwnStandButton({ stand, overlaps }: { stand: Stand; overlaps: LayerOverlap[] }) {
+  const partial = overlaps.filter(
+    ({ areaHa }) => areaHa >= LEAST_HA && stand.areaHa - areaHa >= LEAST_HA,
+  );
+  const { run, busy } = useAction(async () => {
+    const choices = partial.map((value) => ({
+      value,
+      label: overlapWords(value),
+      kind: 'secondary' as const,
+    }));
+    const overlap = partial[1]
+      ? await choose({ title: t('Cut out which area?'), choices })
+      : partial[0];
+    if (!overlap) return;
+    const areas = await planLayers().areasInReach('all');
+    const polygons = overlap.areaIds.flatMap((id) => {
+      const area = areas.get(id);
+      return area ? parseParts(area).polygons : [];
+    });
+    openSplit({ standId: stand.id, given: areaAround(polygons, stand.box), goalClass: 'NO' });
+  });
+  if (!useMayWrite('stand') || partial.length === 0) return null;
+  return (
+    <Button
+      kind="secondary"
+      icon={faScissors}
+      label={t('Make this its own stand')}
+      busy={busy}
+      onPress={run}
+    />
+  );
+}
+
+export function DeleteStandRow({ stand }: { stand: Stand }) {
+  const navigation = useNavigation();
+  const remove = useAction(async () => {
+    const deleted = await deleteRecord('stand', stand.id, () =>
+      confirmDeletion(
+        t('Delete stand {{stand}}?', { stand: standName(stand) }),
+        t(
+          "It leaves the plan for everyone, with its operations, comments and sample plots. The plan's history can bring it back.",
+        ),
+      ),
+    );
+    if (!deleted) return;
+    navigation.goBack();
+    toastUndoable(t('Stand {{stand}} deleted', { stand: standName(stand) }), deleted);
+  });
+
+  return useMayWrite('stand') ? <DeleteRow label={t('Delete stand')} onPress={remove.run} /> : null;
 }

@@ -6,8 +6,7 @@ import type { Conflict } from '@tallmo/replica';
 import { choose } from '@/components/kit/dialog';
 import { navigationRef, showTab } from '@/components/kit/navigation';
 import { startShapeTool, type ShapeTool, type SplitTarget } from '@/stores/boundary/editing';
-import { standOfPlanAt } from '@/stores/field/position';
-import { planView$, standName } from '@/stores/plan';
+import { planView$, standOfPlanAt, standTitle } from '@/stores/plan';
 
 export function openShapeTool(tool: ShapeTool): void {
   showTab('Map');
@@ -32,7 +31,7 @@ export async function openSplitBy(given: Cut): Promise<boolean> {
   if (stands.length === 0) throw new Error(t('It does not cut through any stand.'));
   const choices = stands.map((stand) => ({
     value: stand.id,
-    label: t('Stand {{stand}}', { stand: standName(stand) }),
+    label: standTitle(stand),
     kind: 'secondary' as const,
   }));
   const standId = stands[1]

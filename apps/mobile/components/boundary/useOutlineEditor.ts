@@ -38,7 +38,7 @@ import { dequal } from 'dequal';
 import { useLayoutEffect, useMemo, useRef, useState } from 'react';
 import { cornersOnMap$ } from '@/stores/boundary/editing';
 import type { RecordForm } from '@/stores/drafts';
-import { planView$, standName } from '@/stores/plan';
+import { planView$, standById, standName } from '@/stores/plan';
 import { attempt } from './reshaping';
 import { useSurroundings } from './useSurroundings';
 
@@ -82,12 +82,10 @@ function unfinishedRing(outline: Outline, isNew: boolean): RingPlace | undefined
   return rings.find(({ points }) => !encloses(points) || (isNew && rings.length === 1));
 }
 
-const standOf = (id: string) => planView$.peek()?.get('stand', id);
-
-export const nameOfStand = (id: string) => standName(standOf(id) ?? { number: '' });
+export const nameOfStand = (id: string) => standName(standById(id) ?? { number: '' });
 
 function digestNow(id: string): string {
-  const stand = standOf(id);
+  const stand = standById(id);
   return stand ? outlineDigest(stand) : '';
 }
 

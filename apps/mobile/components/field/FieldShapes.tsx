@@ -1,13 +1,20 @@
+import { useValue } from '@legendapp/state/react';
+import { useNavigation } from '@react-navigation/native';
 import type { Fix } from '@tallmo/domain/field/fix';
+import { lineOf, livePieces, stretchesOf } from '@tallmo/domain/field/trackLine';
+import { closeWalk } from '@tallmo/domain/geo/rings';
 import { fromPixel, metresPerPixel } from '@tallmo/domain/maps/viewport';
-import type { Polygon } from 'geojson';
-import { useMemo } from 'react';
+import type { TrackPoint } from '@tallmo/domain/records/track';
+import type { Feature, FeatureCollection, Polygon } from 'geojson';
+import { useCallback, useMemo } from 'react';
 import { MapShapes } from '@/components/map/MapShapes';
+import { mapZoom } from '@/constants/map';
 import { collectionOf } from '@/helpers/mapLayers';
+import { shownTracks$ } from '@/stores/field/mapState';
 import { usePosition } from '@/stores/field/position';
+import { useTrack } from '@/stores/field/track';
+import { useRecords } from '@/stores/plan';
 import { useFieldLayers } from './fieldLayers';
-import { PlotShapes } from './PlotShapes';
-import { LiveTrackShapes, SavedTrackShapes } from './TrackShapes';
 
 export function FieldShapes() {
   return (
@@ -41,4 +48,66 @@ export function PositionShapes() {
   if (!fix || !data) return null;
   const layers = fix.stale ? stalePosition : position;
   return <MapShapes id="position" level="position" data={data} layers={layers} />;
+}
+
+/** Plot centres, once the map is close enough for them not to hide the stands. */
+function PlotShapes() {
+  const { navigate } = useNavigation();
+  const plots = useRecords('samplePlot');
+  const marks = useFieldLayers().plots;
+  const layers = useMemo(
+    () => marks.map((layer) => ({ ...layer, minzoom: mapZoom.place - 1 })),
+    [marks],
+  );
+  const data = useMemo(
+    (): FeatureCollection => ({
+      type: 'FeatureCollection',
+      features: plots.map(({ id, lon, lat }) => ({
+        type: 'Feature',
+        properties: { plotId: id },
+        geometry: { type: 'Point', coordinates: [lon, lat] },
+      })),
+    }),
+    [plots],
+  );
+  const open = useCallback(
+    ([plot]: Feature[]) => navigate('SamplePlot', { plotId: String(plot?.properties?.plotId) }),
+    [navigate],
+  );
+  if (plots.length === 0) return null;
+  return <MapShapes id="plots" level="notes" data={data} layers={layers} onPress={open} />;
+}
+
+interface Props {
+  id: string;
+  points: readonly TrackPoint[];
+  from?: number;
+  to?: number;
+  closed?: boolean;
+}
+
+function TrackLine({ id, points, from, to, closed }: Props) {
+  const data = useMemo(() => {
+    const area = closed ? closeWalk(lineOf(points).coordinates) : undefined;
+    const shapes = collectionOf(area?.ok && area.polygon);
+    const features = shapes.features.concat(stretchesOf(points.slice(from, to)).features);
+    return { ...shapes, features };
+  }, [points, from, to, closed]);
+  return <MapShapes id={`track ${id}`} level="tools" data={data} layers={useFieldLayers().track} />;
+}
+
+function LiveTrackShapes() {
+  const track = useTrack();
+  if (!track) return null;
+  return livePieces(track.recording.pointCount).map((piece, i) => (
+    <TrackLine key={i} id={`piece ${i}`} points={track.points} {...piece} />
+  ));
+}
+
+function SavedTrackShapes() {
+  const shown = useValue(shownTracks$.get);
+  return useRecords('track').map(({ id, closedAreaHa }) => {
+    const points = shown.get(id);
+    return points && <TrackLine key={id} id={id} points={points} closed={closedAreaHa !== null} />;
+  });
 }

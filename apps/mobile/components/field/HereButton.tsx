@@ -11,7 +11,7 @@ import { dotted } from '@/helpers/format';
 import { askForLocation, useAccess, useLocationOff } from '@/stores/field/locationAccess';
 import { useGps } from '@/stores/field/position';
 import { LocationOffLine } from './LocationOff';
-import { usePositionWords } from './usePositionWords';
+import { usePositionWords } from './PositionPill';
 
 /** Places something at the user's position, but never by a stale or weak fix. */
 export function HereButton({ onPlace }: { onPlace: (point: LonLat) => void }) {

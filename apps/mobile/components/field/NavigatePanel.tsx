@@ -14,17 +14,17 @@ import { Icon } from '@/components/kit/Icon';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { toast } from '@/components/kit/toast';
 import { MapShapes } from '@/components/map/MapShapes';
-import { makeStyles, radius, size } from '@/constants/theme';
+import { circle, makeStyles, size } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 import { collectionOf } from '@/helpers/mapLayers';
 import { watchHeading } from '@/services/location/sensors';
 import { arrivalTold$, destinationId$, stopNavigating } from '@/stores/field/mapState';
 import { watching$ } from '@/stores/field/position';
 import { viewport$ } from '@/stores/map/camera';
-import { standName, usePlanView, useRecord } from '@/stores/plan';
+import { standName, standTitle, usePlanView, useRecord } from '@/stores/plan';
 import { useFieldLayers } from './fieldLayers';
+import { usePositionWords } from './PositionPill';
 import { StatusPanel } from './StatusPanel';
-import { usePositionWords } from './usePositionWords';
 
 export function NavigatePanel() {
   const stand = useRecord('stand', useValue(destinationId$.get));
@@ -57,7 +57,7 @@ function Guide({ stand }: { stand: Stand }) {
     <StatusPanel
       name={t('Navigate')}
       leading={way ? <Arrow bearing={way.bearing} /> : flag}
-      caption={arrived ? t('Stand {{name}}', { name }) : t('To stand {{name}}', { name })}
+      caption={arrived ? standTitle(stand) : t('To stand {{name}}', { name })}
       figures={figures ?? (arrived ? t('You have arrived') : words)}
       fault={fix && isWeak(fix) ? t('The signal is too weak') : undefined}
     >
@@ -104,11 +104,7 @@ function Arrow({ bearing }: { bearing: number }) {
 
 const useStyles = makeStyles(({ colors }) => ({
   dial: {
-    width: size.round,
-    height: size.round,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: radius.pill,
+    ...circle(size.round),
     backgroundColor: colors.accent,
   },
 }));

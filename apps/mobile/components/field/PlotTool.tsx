@@ -6,20 +6,22 @@ import { toast } from '@/components/kit/toast';
 import { MapTool } from '@/components/map/MapTool';
 import { showStand } from '@/components/map/showOnMap';
 import { following$ } from '@/stores/field/mapState';
-import { plotStandId$ } from '@/stores/field/plots';
-import { standOfPlanAt } from '@/stores/field/position';
 import { startTool, stopTool } from '@/stores/map/tools';
-import { planView$ } from '@/stores/plan';
+import { standById, standOfPlanAt } from '@/stores/plan';
+import { planState } from '@/stores/scope';
 import { HereButton } from './HereButton';
-import { confirmPlotStand } from './plotQuestions';
+import { confirmPlotStand } from './savePlot';
 import { ToolPanel } from './ToolPanel';
 
 const PLOT_TOOL = 'sample plot';
 
+/** The stand from whose sheet the tool was started. */
+const meantStandId$ = planState<string | undefined>(undefined);
+
 const close = () => stopTool(PLOT_TOOL);
 
 export function startPlotTool(meantStandId?: string) {
-  plotStandId$.set(meantStandId);
+  meantStandId$.set(meantStandId);
   startTool(PLOT_TOOL);
 }
 
@@ -37,7 +39,7 @@ export function PlotTool() {
   async function place(centre: LonLat, byGps?: true) {
     const stand = standOfPlanAt(centre);
     if (!stand) return toast(t('A sample plot must lie inside a stand.'), 'info');
-    const meant = planView$.peek()?.get('stand', plotStandId$.peek() ?? '');
+    const meant = standById(meantStandId$.peek());
     if (!(await confirmPlotStand(stand, meant))) return;
     close();
     navigate('SamplePlot', { standId: stand.id, centre, byGps });

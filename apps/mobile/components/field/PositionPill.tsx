@@ -1,16 +1,18 @@
 import { faGear } from '@fortawesome/free-solid-svg-icons/faGear';
+import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
 import { isWeak } from '@tallmo/domain/field/fix';
+import { formatLength } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
+import { useNow } from '@/components/kit/hooks';
 import { Pill } from '@/components/kit/Pill';
 import { useAction } from '@/components/kit/useAction';
-import { dotted } from '@/helpers/format';
+import { dotted, formatAgo } from '@/helpers/format';
 import { useAccess, useLocationOff } from '@/stores/field/locationAccess';
-import { standOfPlanAt } from '@/stores/field/position';
-import { standName, useFromPlan } from '@/stores/plan';
-import { openLocationSettings } from './LocationOff';
+import { noSignal$, usePosition } from '@/stores/field/position';
+import { standName, standOfPlanAt, useFromPlan } from '@/stores/plan';
+import { LOCATION_OFF, openLocationSettings } from './LocationOff';
 import { useMapCrowded } from './StatusPanel';
-import { usePositionWords } from './usePositionWords';
 
 export function PositionPill() {
   const { navigate } = useNavigation();
@@ -34,4 +36,17 @@ export function PositionPill() {
   return (
     <Pill label={dotted(place, words)} onPress={() => navigate('Stand', { standId: stand.id })} />
   );
+}
+
+/** A fresh fix and its accuracy in words, or else why there is none. */
+export function usePositionWords() {
+  const fix = usePosition();
+  const isOff = useLocationOff();
+  const noSignal = useValue(noSignal$);
+  const now = Math.max(useNow(), Date.now());
+  if (fix && !fix.stale) return { fix, words: `±${formatLength(fix.accM)}` };
+  if (fix) return { words: dotted(t('Position is stale'), formatAgo(fix.at, now)) };
+  if (isOff) return { words: LOCATION_OFF };
+  if (noSignal) return { words: t('No position. Is location switched on?') };
+  return { searching: true, words: t('Finding your position…') };
 }

@@ -9,8 +9,8 @@ import { useAction } from '@/components/kit/useAction';
 import { showStand } from '@/components/map/showOnMap';
 import { askForLocation } from '@/stores/field/locationAccess';
 import { navigateTo } from '@/stores/field/mapState';
-import { freshFix, standOfPlanAt, useGps } from '@/stores/field/position';
-import { useMayWrite } from '@/stores/plan';
+import { freshFix, useGps } from '@/stores/field/position';
+import { standOfPlanAt, useMayWrite } from '@/stores/plan';
 import { placePlotIn } from './PlotTool';
 
 export function StandFieldActions({ stand }: { stand: Stand }) {

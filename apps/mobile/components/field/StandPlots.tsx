@@ -1,7 +1,13 @@
 import { faCalculator } from '@fortawesome/free-solid-svg-icons/faCalculator';
 import { faCircleDot } from '@fortawesome/free-solid-svg-icons/faCircleDot';
 import { useNavigation } from '@react-navigation/native';
-import { meanOfPlots, plotResult, plotsOfSeason } from '@tallmo/domain/field/plots';
+import {
+  meanOfPlots,
+  plotResult,
+  plotsOfSeason,
+  type PlotResult,
+} from '@tallmo/domain/field/plots';
+import { formatMix, formatNumber, formatQuantity } from '@tallmo/domain/figures';
 import { seasonOf } from '@tallmo/domain/growth';
 import { t } from '@tallmo/domain/language';
 import { newestFirst } from '@tallmo/domain/lists';
@@ -12,11 +18,18 @@ import { Row } from '@/components/kit/Row';
 import { useAction } from '@/components/kit/useAction';
 import { UnsentMark } from '@/components/sync/UnsentMark';
 import { dotted, formatDay } from '@/helpers/format';
-import { markApplied } from '@/stores/field/plots';
 import { useMayWrite, useStandRecords } from '@/stores/plan';
 import { replica } from '@/stores/replica';
-import { offerToApply } from './plotQuestions';
-import { resultWords } from './plotWords';
+import { markApplied, offerToApply } from './savePlot';
+
+export const resultFigures = ({ basalAreaM2Ha, volumeM3Ha }: PlotResult) => [
+  { label: t('Basal area'), value: `${formatNumber(basalAreaM2Ha, 1)} m²/ha` },
+  { label: t('Volume'), value: formatQuantity(volumeM3Ha, t('m³/ha')) },
+];
+
+/** "31.4 m²/ha · 283 m³/ha · 0/100/0" */
+export const resultWords = (result: PlotResult) =>
+  dotted(...resultFigures(result).map(({ value }) => value), formatMix(result.species));
 
 export function StandPlots({ stand }: { stand: Stand }) {
   const { navigate } = useNavigation();

@@ -5,7 +5,7 @@ import { FloatingPanel } from '@/components/kit/Card';
 import { FieldError } from '@/components/kit/Field';
 import { useWide } from '@/components/kit/layout';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { radius, size, space } from '@/constants/theme';
 import { destinationId$ } from '@/stores/field/mapState';
 import { useTrackStatus } from '@/stores/field/track';
@@ -29,9 +29,7 @@ export function StatusPanel({ name, leading, caption, figures, fault, children }
       <Stack row gap="xs">
         {leading}
         <View style={[styles.words, !leading && styles.first]}>
-          <Text variant="value" tone="muted" numberOfLines={1}>
-            {caption}
-          </Text>
+          <DetailText numberOfLines={1}>{caption}</DetailText>
           <Text variant="strong" style={styles.figures}>
             {figures}
           </Text>

@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import { FloatingPanel } from '@/components/kit/Card';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 
 interface Props {
   title: string;
@@ -20,9 +20,7 @@ export function ToolPanel({ title, hint, onClose, children }: Props) {
         <RoundButton icon={faXmark} label={t('Close')} onPress={onClose} />
         <Stack grow gap="xxs">
           <Text variant="heading">{title}</Text>
-          <Text variant="value" tone="muted">
-            {hint}
-          </Text>
+          <DetailText>{hint}</DetailText>
         </Stack>
       </Stack>
       {children}

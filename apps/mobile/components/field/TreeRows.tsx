@@ -11,7 +11,7 @@ import { FieldError } from '@/components/kit/Field';
 import { Icon, Swatch } from '@/components/kit/Icon';
 import { Input } from '@/components/kit/Input';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
 import { font } from '@/constants/fonts';
 import { fieldSize } from '@/constants/map';
@@ -43,9 +43,9 @@ export function TreeRows({ rows, faults, gaps, onChange }: Props) {
   const heads = rows.length > 0 && (
     <Stack aria-hidden row gap="xs" style={styles.heads}>
       {[t('Count'), t('Dbh, cm')].map((head) => (
-        <Text key={head} variant="value" tone="muted" centered style={styles.cell}>
+        <DetailText key={head} centered style={styles.cell}>
           {head}
-        </Text>
+        </DetailText>
       ))}
       <View style={styles.lastColumn} />
     </Stack>
@@ -92,21 +92,17 @@ export function TreeRows({ rows, faults, gaps, onChange }: Props) {
               </Touchable>
             </Stack>
             <FieldError message={messageIn(faults)} />
-            {!!messageIn(gaps) && (
-              <Text variant="value" tone="muted">
-                {messageIn(gaps)}
-              </Text>
-            )}
+            {!!messageIn(gaps) && <DetailText>{messageIn(gaps)}</DetailText>}
           </CardLine>
         );
       })}
       <CardLine>
         {rows.length === 0 && (
-          <Text variant="value" tone="muted">
+          <DetailText>
             {t(
               'Add a row for each species and diameter at breast height (dbh). A plot with no trees counts as zero.',
             )}
-          </Text>
+          </DetailText>
         )}
         <Stack row wrap gap="sm" style={styles.chips}>
           {SPECIES.map((species) => (

@@ -13,16 +13,15 @@ import type { UndoTarget } from '@tallmo/replica';
 import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button } from '@/components/kit/Button';
-import type { IconDefinition } from '@/components/kit/Icon';
-import { IconBadge } from '@/components/kit/IconBadge';
+import { IconBadge, type IconDefinition } from '@/components/kit/Icon';
 import { CardLine } from '@/components/kit/Card';
 import { Stack } from '@/components/kit/Stack';
 import { Tag } from '@/components/kit/Tag';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { CHANGE_ICONS } from '@/components/sync/ChangeList';
-import { CHANGE_STATES } from '@/components/sync/changeStates';
+import { CHANGE_STATES } from '@/components/sync/syncWords';
 import { undoAction } from '@/components/sync/undo';
 import { size, space } from '@/constants/theme';
 import { useFromPlan, usePlan } from '@/stores/plan';
@@ -101,9 +100,7 @@ export function DeedRow({ deed, detail, undoable = true, children }: Props) {
         <IconBadge icon={iconOf(deed)} tone={deletes ? 'danger' : 'accent'} />
         <Stack grow gap="xxs">
           <Text variant="label">{title}</Text>
-          <Text variant="value" tone="muted" numberOfLines={4}>
-            {detail}
-          </Text>
+          <DetailText numberOfLines={4}>{detail}</DetailText>
         </Stack>
         {undoable && deed.undo !== undefined && (
           <UndoButton key={deed.key} deed={deed} target={deed.undo} />

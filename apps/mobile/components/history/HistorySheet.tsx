@@ -11,8 +11,8 @@ import { Notice } from '@/components/kit/Notice';
 import { ErrorState, LoadingState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import type { Tag } from '@/components/kit/Tag';
-import { CHANGE_STATES } from '@/components/sync/changeStates';
 import { authorName } from '@/components/sync/conflictWords';
+import { CHANGE_STATES } from '@/components/sync/syncWords';
 import { useHistory, withFirstValues } from '@/stores/history';
 import { replica } from '@/stores/replica';
 

@@ -10,7 +10,7 @@ import { Card, CardLine } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';
 import { Stack } from '@/components/kit/Stack';
 import { Tag } from '@/components/kit/Tag';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { ChangeList } from '@/components/sync/ChangeList';
 import { toastUndoable } from '@/components/sync/undo';
@@ -54,9 +54,7 @@ function ValueLine({ change, field, named }: { change: Change; field: string; na
     <CardLine role="group" aria-label={`${label} ${words}`}>
       <Stack row={isShort} gap="xs">
         <Stack grow={isShort} gap="xxs">
-          <Text variant="value" tone="muted">
-            {dotted(named && changedRecordName(change), label)}
-          </Text>
+          <DetailText>{dotted(named && changedRecordName(change), label)}</DetailText>
           <Text variant="label">{words}</Text>
           {lost.includes(field) && (
             <Stack row>

@@ -1,8 +1,7 @@
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { makeStyles, radius, size, space } from '@/constants/theme';
-import type { IconDefinition } from './Icon';
-import { IconBadge } from './IconBadge';
+import { IconBadge, type IconDefinition } from './Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 

@@ -2,7 +2,7 @@ import type { ReactNode } from 'react';
 import { View, type ViewProps } from 'react-native';
 import { makeStyles, radius, size, space } from '@/constants/theme';
 import { Stack } from './Stack';
-import { Text } from './Text';
+import { DetailText, Text } from './Text';
 
 interface Props extends ViewProps {
   /** A small caption at the top, as "Species". */
@@ -19,9 +19,7 @@ export function Card({ title, aside, rows, style, children, ...props }: Props) {
     <View {...props} style={[styles.card, style]}>
       {!!title && (
         <View style={[styles.caption, !rows && styles.captionOverContent]}>
-          <Text variant="value" tone="muted" style={styles.title}>
-            {title}
-          </Text>
+          <DetailText style={styles.title}>{title}</DetailText>
           {aside}
         </View>
       )}

@@ -1,6 +1,8 @@
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import { makeStyles, radius, size, space } from '@/constants/theme';
 import { Icon, type IconDefinition } from './Icon';
+import type { Option } from './Select';
+import { Stack } from './Stack';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 
@@ -35,6 +37,31 @@ export function Chip({
         {label}
       </Text>
     </Touchable>
+  );
+}
+
+interface ChoiceChipsProps<Value> {
+  /** Names the group to a screen reader. */
+  label: string;
+  options: readonly Option<Value>[];
+  value: Value | null | undefined;
+  onChange: (value: Value) => void;
+}
+
+/** One choice of several short ones. */
+export function ChoiceChips<Value>({ label, options, value, onChange }: ChoiceChipsProps<Value>) {
+  return (
+    <Stack row wrap gap="sm" role="radiogroup" aria-label={label}>
+      {options.map((option) => (
+        <Chip
+          key={String(option.value)}
+          role="radio"
+          label={option.label}
+          selected={option.value === value}
+          onPress={() => onChange(option.value)}
+        />
+      ))}
+    </Stack>
   );
 }
 

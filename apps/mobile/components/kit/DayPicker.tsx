@@ -1,10 +1,10 @@
 import { faCalendar } from '@fortawesome/free-solid-svg-icons/faCalendar';
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
+import { formatDate, isoDay } from '@tallmo/domain/figures';
 import { locale, t } from '@tallmo/domain/language';
 import dayjs from 'dayjs';
 import { useState } from 'react';
 import { Platform } from 'react-native';
-import { formatDate, isoDay } from '@/helpers/format';
 import type { DayPickerProps } from './DateField';
 import { PickerButton } from './PickerButton';
 

@@ -1,7 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { space } from '@/constants/theme';
 import { useLargeText } from './layout';
-import { Text } from './Text';
+import { DetailText, Text } from './Text';
 
 interface Props {
   figures: readonly { label: string; value: string; detail?: string }[];
@@ -37,9 +37,7 @@ export function Figures({ figures }: Props) {
             { width: `${Math.floor(100 / columns)}%` },
           ]}
         >
-          <Text variant="value" tone="muted" centered>
-            {label}
-          </Text>
+          <DetailText centered>{label}</DetailText>
           <Value text={value} />
           {!!detail && (
             <Text variant="caption" tone="muted" centered>

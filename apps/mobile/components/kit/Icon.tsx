@@ -1,7 +1,7 @@
 import type { IconDefinition } from '@fortawesome/free-solid-svg-icons';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
-import { iconSize, radius, size, useTheme, type ColorName } from '@/constants/theme';
+import { iconSize, radius, size, tint, useTheme, type ColorName } from '@/constants/theme';
 
 export type { IconDefinition };
 
@@ -46,7 +46,30 @@ export function Swatch({ color }: { color: string }) {
   return <View style={[styles.dot, { backgroundColor: color }]} />;
 }
 
+interface IconBadgeProps {
+  icon: IconDefinition;
+  tone?: ColorName;
+  large?: boolean;
+}
+
+export function IconBadge({ icon, tone = 'accent', large }: IconBadgeProps) {
+  const backgroundColor = tint(useTheme().colors[tone], 0.14);
+  return (
+    <View style={[styles.badge, large && styles.large, { backgroundColor }]}>
+      <Icon icon={icon} size={large ? 'xl' : 'sm'} tone={tone} />
+    </View>
+  );
+}
+
 const styles = StyleSheet.create({
   icon: { flexShrink: 0 },
   dot: { width: size.dot, height: size.dot, borderRadius: radius.pill },
+  badge: {
+    width: size.badge,
+    height: size.badge,
+    borderRadius: radius.control,
+    alignItems: 'center',
+    justifyContent: 'center',
+  },
+  large: { width: size.thumbnail, height: size.thumbnail, borderRadius: radius.popup },
 });

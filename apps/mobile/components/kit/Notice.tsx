@@ -8,7 +8,7 @@ import { StyleSheet, View } from 'react-native';
 import { radius, size, space, tint, useTheme } from '@/constants/theme';
 import { Icon, type IconDefinition } from './Icon';
 import { Stack } from './Stack';
-import { Text } from './Text';
+import { DetailText, Text } from './Text';
 import { Touchable } from './Touchable';
 
 const TONES = {
@@ -45,11 +45,7 @@ export function Notice({
       </View>
       <Stack grow gap="xxs">
         <Text variant="label">{title}</Text>
-        {!!detail && (
-          <Text variant="value" tone="muted">
-            {detail}
-          </Text>
-        )}
+        {!!detail && <DetailText>{detail}</DetailText>}
         {children && (
           <Stack gap="sm" style={styles.extra}>
             {children}

@@ -1,10 +1,9 @@
 import { StyleSheet, useWindowDimensions } from 'react-native';
 import { font } from '@/constants/fonts';
 import { size } from '@/constants/theme';
-import type { FieldProps } from './Field';
-import { FieldLine } from './FieldLine';
+import { FieldLine, type FieldProps } from './Field';
 import { Input } from './Input';
-import { Text } from './Text';
+import { DetailText } from './Text';
 
 interface Props extends FieldProps {
   /** The text as typed, so that "1," can become "1,5". The form parses it. */
@@ -32,13 +31,7 @@ export function NumberField({ value, onChange, unit, whole, autoFocus, ...field 
         placeholder="–"
         value={value}
         onChangeText={onChange}
-        after={
-          !!unit && (
-            <Text variant="value" tone="muted">
-              {unit}
-            </Text>
-          )
-        }
+        after={!!unit && <DetailText>{unit}</DetailText>}
         boxStyle={[styles.box, { width: size.numberField * fontScale }]}
         style={styles.number}
       />

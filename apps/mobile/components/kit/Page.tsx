@@ -1,13 +1,15 @@
 import { faChevronLeft } from '@fortawesome/free-solid-svg-icons/faChevronLeft';
+import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { t } from '@tallmo/domain/language';
-import { useMemo, type ComponentProps, type ReactNode } from 'react';
+import { useMemo, type ReactNode } from 'react';
 import { ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { makeStyles, size, space } from '@/constants/theme';
+import { circle, makeStyles, size, space } from '@/constants/theme';
+import { Icon } from './Icon';
 import { BodyPadding, useBottomSpace } from './layout';
-import { MainAction } from './MainAction';
 import { RoundButton } from './RoundButton';
-import { Text } from './Text';
+import { DetailText, Text } from './Text';
+import { Touchable } from './Touchable';
 
 interface Props {
   title: string;
@@ -19,7 +21,8 @@ interface Props {
   actions?: ReactNode;
   /** Stays under the title while the body scrolls: a banner, a search field, chips. */
   toolbar?: ReactNode;
-  mainAction?: ComponentProps<typeof MainAction>;
+  /** The large round button that adds something. */
+  mainAction?: { label: string; onPress(): void };
   /** False when the body is a `List`, which scrolls by itself. */
   scroll?: boolean;
   /** On a wide window, fills it instead of keeping to one readable column. */
@@ -62,11 +65,7 @@ export function Page({
             >
               {title}
             </Text>
-            {!!subtitle && (
-              <Text variant="value" tone="muted" numberOfLines={1}>
-                {subtitle}
-              </Text>
-            )}
+            {!!subtitle && <DetailText numberOfLines={1}>{subtitle}</DetailText>}
           </View>
           {actions}
         </View>
@@ -83,16 +82,20 @@ export function Page({
           <BodyPadding value={padding}>{children}</BodyPadding>
         )}
         {mainAction && (
-          <View style={[styles.mainAction, { bottom }]}>
-            <MainAction {...mainAction} />
-          </View>
+          <Touchable
+            aria-label={mainAction.label}
+            onPress={mainAction.onPress}
+            style={[styles.mainAction, { bottom }]}
+          >
+            <Icon icon={faPlus} size="lg" tone="onAccent" />
+          </Touchable>
         )}
       </View>
     </View>
   );
 }
 
-const useStyles = makeStyles(({ colors }) => ({
+const useStyles = makeStyles(({ colors, shadow }) => ({
   page: { flex: 1, backgroundColor: colors.page },
   fill: { flex: 1 },
   column: { width: '100%', maxWidth: size.column, alignSelf: 'center' },
@@ -107,5 +110,11 @@ const useStyles = makeStyles(({ colors }) => ({
   },
   toolbar: { gap: space.sm, paddingHorizontal: space.page, paddingBottom: space.sm },
   content: { flexGrow: 1, gap: space.md },
-  mainAction: { position: 'absolute', right: size.mainActionInset },
+  mainAction: {
+    position: 'absolute',
+    right: size.mainActionInset,
+    ...circle(size.mainAction),
+    backgroundColor: colors.accent,
+    boxShadow: shadow,
+  },
 }));

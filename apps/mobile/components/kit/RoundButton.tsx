@@ -1,5 +1,5 @@
 import { Platform } from 'react-native';
-import { makeStyles, radius, size, space } from '@/constants/theme';
+import { circle, makeStyles, size, space } from '@/constants/theme';
 import { Icon, Spinner, type IconDefinition } from './Icon';
 import { useWide } from './layout';
 import { Text } from './Text';
@@ -68,11 +68,7 @@ function KeyCap({ letter }: { letter: string }) {
 
 const useStyles = makeStyles(({ colors, shadow }) => ({
   button: {
-    width: size.round,
-    height: size.round,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: radius.pill,
+    ...circle(size.round),
     borderWidth: size.line,
     borderColor: colors.divider,
     backgroundColor: colors.card,

@@ -4,12 +4,11 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View, type AccessibilityProps } from 'react-native';
 import { space, type ColorName } from '@/constants/theme';
 import { useLineStyles } from './Card';
-import { Icon, Spinner, type IconDefinition } from './Icon';
-import { IconBadge } from './IconBadge';
+import { Icon, IconBadge, Spinner, type IconDefinition } from './Icon';
 import { useLargeText } from './layout';
 import { Stack } from './Stack';
 import { Tag } from './Tag';
-import { Text } from './Text';
+import { DetailText, Text } from './Text';
 import { Touchable } from './Touchable';
 
 export interface RowProps extends AccessibilityProps {
@@ -57,11 +56,7 @@ export function Row({
   const stacked = (useLargeText() || roomy) && !!(value || tag);
   const aside = (
     <>
-      {!!value && (
-        <Text variant="value" tone="muted" style={!stacked && styles.value}>
-          {value}
-        </Text>
-      )}
+      {!!value && <DetailText style={!stacked && styles.value}>{value}</DetailText>}
       {!!tag && <Tag label={tag} />}
     </>
   );
@@ -72,11 +67,7 @@ export function Row({
         <Text variant="label" tone={tone === 'danger' ? tone : 'text'}>
           {label}
         </Text>
-        {!!detail && (
-          <Text variant="value" tone="muted">
-            {detail}
-          </Text>
-        )}
+        {!!detail && <DetailText>{detail}</DetailText>}
         {stacked && (
           <Stack row wrap gap="xs">
             {aside}

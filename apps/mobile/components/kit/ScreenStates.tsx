@@ -4,8 +4,7 @@ import { Component, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { size, space, type ColorName } from '@/constants/theme';
 import { Button } from './Button';
-import { Spinner, type IconDefinition } from './Icon';
-import { IconBadge } from './IconBadge';
+import { IconBadge, Spinner, type IconDefinition } from './Icon';
 import { Stack } from './Stack';
 import { Text } from './Text';
 

@@ -2,7 +2,7 @@ import { faCircleXmark } from '@fortawesome/free-solid-svg-icons/faCircleXmark';
 import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyingGlass';
 import { t } from '@tallmo/domain/language';
 import { Platform } from 'react-native';
-import { makeStyles, radius, size, space } from '@/constants/theme';
+import { circle, makeStyles, radius, size, space } from '@/constants/theme';
 import { Icon } from './Icon';
 import { Input } from './Input';
 import { Touchable } from './Touchable';
@@ -56,11 +56,5 @@ const useStyles = makeStyles(({ colors }) => ({
     borderRadius: radius.pill,
     backgroundColor: colors.card,
   },
-  clear: {
-    width: size.touch,
-    height: size.touch,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: radius.pill,
-  },
+  clear: circle(size.touch),
 }));

@@ -1,5 +1,6 @@
+import { SPECIES, SPECIES_LABELS, type SpeciesMix } from '@tallmo/domain/species';
 import { View } from 'react-native';
-import { makeStyles, radius, size, space } from '@/constants/theme';
+import { makeStyles, radius, size, space, useTheme } from '@/constants/theme';
 import { Swatch } from './Icon';
 import { Stack } from './Stack';
 import { Text } from './Text';
@@ -50,6 +51,25 @@ export function ShareKey({ shares }: { shares: readonly Omit<Share, 'amount'>[] 
       ))}
     </View>
   );
+}
+
+interface SpeciesBarProps {
+  /** Null, for bare land, draws an empty bar. */
+  mix: SpeciesMix | null;
+  legend?: boolean;
+  thin?: boolean;
+}
+
+export function SpeciesBar({ mix, ...props }: SpeciesBarProps) {
+  const colors = useTheme().species;
+  const shares = mix
+    ? SPECIES.map((species) => ({
+        label: `${SPECIES_LABELS[species]} ${mix[species]} %`,
+        amount: mix[species],
+        color: colors[species],
+      }))
+    : [];
+  return <ShareBar {...props} shares={shares} />;
 }
 
 const useStyles = makeStyles(({ colors }) => ({

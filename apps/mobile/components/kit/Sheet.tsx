@@ -8,7 +8,7 @@ import { KeyboardAwareScrollView, KeyboardStickyView } from './keyboard';
 import { BodyPadding, useHomeBarSpace } from './layout';
 import { RoundButton, type RoundButtonProps } from './RoundButton';
 import { SheetFrame } from './SheetFrame';
-import { Text } from './Text';
+import { DetailText, Text } from './Text';
 import { useSheetLayout } from './toastPlace';
 
 interface Props {
@@ -79,9 +79,9 @@ export function Sheet({
             {title}
           </Text>
           {!!subtitle && (
-            <Text variant="value" tone="muted" centered numberOfLines={2}>
+            <DetailText centered numberOfLines={2}>
               {subtitle}
-            </Text>
+            </DetailText>
           )}
         </View>
         {action ? <RoundButton accent {...action} /> : <View style={styles.noAction} />}

@@ -3,14 +3,13 @@ import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { t } from '@tallmo/domain/language';
 import { useState, type ReactNode } from 'react';
 import { font } from '@/constants/fonts';
-import { makeStyles, radius, size, space } from '@/constants/theme';
-import type { FieldProps } from './Field';
-import { FieldLine } from './FieldLine';
+import { circle, makeStyles, size, space } from '@/constants/theme';
+import { FieldLine, type FieldProps } from './Field';
 import { Icon } from './Icon';
 import { Input } from './Input';
 import { useTextScale } from './layout';
 import { Stack } from './Stack';
-import { Text } from './Text';
+import { DetailText } from './Text';
 import { Touchable } from './Touchable';
 
 const MAX_TEXT_SCALE = 1.2;
@@ -67,13 +66,7 @@ export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }
             if (key === 'ArrowUp' || key === 'ArrowDown')
               set(value + (key === 'ArrowUp' ? step : -step));
           }}
-          after={
-            !!unit && (
-              <Text variant="value" tone="muted" maxFontSizeMultiplier={MAX_TEXT_SCALE}>
-                {unit}
-              </Text>
-            )
-          }
+          after={!!unit && <DetailText maxFontSizeMultiplier={MAX_TEXT_SCALE}>{unit}</DetailText>}
           boxStyle={[styles.box, { width }]}
           style={[styles.number, !!unit && styles.beforeUnit]}
         />
@@ -93,11 +86,7 @@ export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }
 
 const useStyles = makeStyles(({ colors }) => ({
   step: {
-    width: size.touch,
-    height: size.touch,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: radius.pill,
+    ...circle(size.touch),
     backgroundColor: colors.divider,
   },
   box: { gap: space.xxs, paddingHorizontal: space.xs + space.xxs },

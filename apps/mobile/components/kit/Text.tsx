@@ -34,4 +34,7 @@ export function Text({
   );
 }
 
+/** The small grey words under or beside something. */
+export const DetailText = (props: Props) => <Text variant="value" tone="muted" {...props} />;
+
 const styles = StyleSheet.create({ ...typography, centered: { textAlign: 'center' } });

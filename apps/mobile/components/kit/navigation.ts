@@ -23,7 +23,7 @@ export const TAB_LABELS: Record<Tab, string> = {
 };
 
 /**
- * Each route's params. A feature adds its sheets by merging into this interface in its routes.ts.
+ * Each route's params. Those of the sheets are merged in by app/sheets/allSheets.ts.
  * Params are stored, to reopen a killed app where it was, so they must be plain JSON.
  */
 export interface Routes {

@@ -5,7 +5,7 @@ import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import { useLatest } from '@/components/kit/hooks';
 import { mapSize } from '@/constants/map';
-import { makeStyles, radius, size, space } from '@/constants/theme';
+import { circle, makeStyles, radius, size, space } from '@/constants/theme';
 import { useViewport, viewport$ } from '@/stores/map/camera';
 
 interface Props {
@@ -80,11 +80,7 @@ const useStyles = makeStyles(({ colors, shadow }) => ({
     position: 'absolute',
     top: -size.touch / 2,
     left: -size.touch / 2,
-    width: size.touch,
-    height: size.touch,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: radius.pill,
+    ...circle(size.touch),
     cursor: 'pointer',
   },
   knob: {

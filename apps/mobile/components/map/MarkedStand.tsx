@@ -4,7 +4,7 @@ import { useOpenStandId, useTabShown } from '@/components/kit/navigation';
 import { useTheme } from '@/constants/theme';
 import { camera, viewport$ } from '@/stores/map/camera';
 import { useActiveTool } from '@/stores/map/tools';
-import { planView$, useFromPlan } from '@/stores/plan';
+import { standById, useFromPlan } from '@/stores/plan';
 import { MapShapes } from './MapShapes';
 import { shownStandId$ } from './showOnMap';
 import { markLayers } from './standLayers';
@@ -25,7 +25,7 @@ export function MarkedStand() {
   const width = useValue(() => viewport$.get().width);
 
   useEffect(() => {
-    const stand = openId && planView$.peek()?.get('stand', openId);
+    const stand = openId && standById(openId);
     if (stand) camera.reveal(stand.box);
   }, [openId, width]);
 

@@ -1,7 +1,7 @@
 import type { Box } from '@tallmo/domain/geo/geometry';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { showTab } from '@/components/kit/navigation';
-import { showClear } from '@/stores/field/showClear';
+import { showClear } from '@/stores/map/showClear';
 import { planState } from '@/stores/scope';
 
 /** The stand that stays outlined after `showStand`, until the map is tapped. */

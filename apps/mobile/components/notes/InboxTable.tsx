@@ -1,4 +1,4 @@
-import { UNKNOWN } from '@tallmo/domain/figures';
+import { formatDate, UNKNOWN } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import { sumOf } from '@tallmo/domain/lists';
 import type { Note } from '@tallmo/domain/records/note';
@@ -8,9 +8,8 @@ import { useTextScale } from '@/components/kit/layout';
 import { useOpenNoteId } from '@/components/kit/navigation';
 import { Stack } from '@/components/kit/Stack';
 import { Table } from '@/components/kit/Table';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { size, space } from '@/constants/theme';
-import { formatDate } from '@/helpers/format';
 import { standName } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
 import { NotePicture } from './NotePicture';
@@ -81,11 +80,7 @@ function NoteCells({ note, columns }: { note: Note; columns: Column[] }) {
           <Text variant="strong" numberOfLines={note.text ? 1 : 2}>
             {note.title}
           </Text>
-          {!!note.text && (
-            <Text variant="value" tone="muted" numberOfLines={1}>
-              {note.text}
-            </Text>
-          )}
+          {!!note.text && <DetailText numberOfLines={1}>{note.text}</DetailText>}
         </Stack>
       </Stack>
     ),

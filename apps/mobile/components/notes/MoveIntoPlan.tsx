@@ -11,7 +11,7 @@ import { SplitByButton } from '@/components/boundary/ShapeActions';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { navigationRef } from '@/components/kit/navigation';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText } from '@/components/kit/Text';
 import { useRecords } from '@/stores/plan';
 import { placeRequest, askMap } from './mapRequest';
 
@@ -38,9 +38,7 @@ export function MoveIntoPlan({ note }: { note: Note }) {
   const title = note.importedToPlan ? t('Move into the plan again as') : t('Move into the plan as');
   return (
     <Stack role="group" aria-label={title} gap="sm">
-      <Text variant="value" tone="muted" centered>
-        {title}
-      </Text>
+      <DetailText centered>{title}</DetailText>
       <ActionTiles>
         <ActionTile
           icon={faCalendar}

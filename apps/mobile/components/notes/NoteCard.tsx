@@ -2,7 +2,7 @@ import type { Note } from '@tallmo/domain/records/note';
 import { StyleSheet } from 'react-native';
 import { Card } from '@/components/kit/Card';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
 import { radius, size } from '@/constants/theme';
 import { dotted, formatDay } from '@/helpers/format';
@@ -23,9 +23,9 @@ export function NoteCard({ note, onPress }: { note: Note; onPress(): void }) {
                 {note.title}
               </Text>
               {!!note.text && <Text numberOfLines={1}>{note.text}</Text>}
-              <Text variant="value" tone="muted" numberOfLines={2}>
+              <DetailText numberOfLines={2}>
                 {dotted(nameOf(note.authorId), formatDay(note.createdAt))}
-              </Text>
+              </DetailText>
             </Stack>
           </Stack>
           <NoteTags note={note} />

@@ -1,15 +1,18 @@
-import { shapeFrom } from '@tallmo/domain/notes/place';
+import { useNavigation } from '@react-navigation/native';
+import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { t } from '@tallmo/domain/language';
+import { isArea, shapeFrom } from '@tallmo/domain/notes/place';
 import type { Note } from '@tallmo/domain/records/note';
-import type { FeatureCollection } from 'geojson';
-import { useMemo } from 'react';
+import type { Feature, FeatureCollection } from 'geojson';
+import { useCallback, useMemo } from 'react';
+import { choose } from '@/components/kit/dialog';
 import { MapShapes } from '@/components/map/MapShapes';
 import { useTheme } from '@/constants/theme';
-import { collectionOf } from '@/helpers/mapLayers';
-import { useRecords } from '@/stores/plan';
+import { collectionOf, isA, lineLayer } from '@/helpers/mapLayers';
+import type { MapLayer } from '@/helpers/mapStyle';
+import { planView$, standOfPlanAt, standTitle, useRecords } from '@/stores/plan';
 import { useMapRequest, type MapRequest } from './mapRequest';
-import { noteLayers } from './noteLayers';
 import { SketchFrame } from './SketchFrame';
-import { useNotePress } from './useNotePress';
 
 const placesOf = (notes: readonly Note[]): FeatureCollection => ({
   type: 'FeatureCollection',
@@ -49,4 +52,55 @@ function RequestShapes({ request }: { request: MapRequest }) {
   const data = useMemo(() => drawingOf(request), [request]);
   const layers = useMemo(() => noteLayers(colors.accent, colors.text), [colors]);
   return <MapShapes id="note request" level="tools" data={data} layers={layers} />;
+}
+
+/** Areas, lines and points, with a rim that sets them off from any ground. */
+function noteLayers(color: string, rim: string): MapLayer[] {
+  const line = (paint: string, width: number): MapLayer => ({
+    ...lineLayer(paint, width),
+    filter: ['!', isA('Point')],
+  });
+  return [
+    { type: 'fill', filter: isA('Polygon'), paint: { 'fill-color': color, 'fill-opacity': 0.14 } },
+    line(rim, 5),
+    line(color, 2.5),
+    {
+      type: 'circle',
+      filter: isA('Point'),
+      paint: {
+        'circle-color': color,
+        'circle-radius': ['interpolate', ['linear'], ['zoom'], 10, 2, 14, 7],
+        'circle-stroke-color': rim,
+        'circle-stroke-width': 2,
+      },
+    },
+  ];
+}
+
+const MAX_NOTES = 4;
+
+/** Opens what is tapped on the map. Where that could be several things, the user says which. */
+function useNotePress() {
+  const { navigate } = useNavigation();
+  return useCallback(
+    async (features: Feature[], point: LonLat) => {
+      const view = planView$.peek();
+      if (!view) return;
+      const ids = new Set(features.map(({ properties }) => String(properties?.id)));
+      const notes = [...ids].flatMap((id) => view.get('note', id) ?? []).slice(0, MAX_NOTES);
+      const choices = notes.map(({ id, title }) => ({
+        label: title,
+        value: () => navigate('Note', { noteId: id }),
+      }));
+      // An area can cover whole stands, and those must stay within reach.
+      const stand = notes.every(({ geometry }) => isArea(geometry)) && standOfPlanAt(point);
+      if (stand) {
+        const value = () => navigate('Stand', { standId: stand.id });
+        choices.push({ label: standTitle(stand), value });
+      }
+      if (choices.length < 2) return choices[0]?.value();
+      (await choose({ title: t('Which one?'), choices }))?.();
+    },
+    [navigate],
+  );
 }

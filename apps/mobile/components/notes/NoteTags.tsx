@@ -1,13 +1,14 @@
 import { faCalendar } from '@fortawesome/free-solid-svg-icons/faCalendar';
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import { faFlag } from '@fortawesome/free-solid-svg-icons/faFlag';
+import { formatDate } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import { pictureKeysOf } from '@tallmo/domain/notes/photos';
 import type { Note } from '@tallmo/domain/records/note';
 import { Stack } from '@/components/kit/Stack';
 import { Tag } from '@/components/kit/Tag';
-import { CHANGE_STATES } from '@/components/sync/changeStates';
-import { dotted, formatDate } from '@/helpers/format';
+import { CHANGE_STATES } from '@/components/sync/syncWords';
+import { dotted } from '@/helpers/format';
 import { useUploadState } from '@/stores/photos/photos';
 import { touches, useHeldUp } from '@/stores/sync';
 

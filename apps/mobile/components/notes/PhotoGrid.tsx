@@ -5,7 +5,7 @@ import { View } from 'react-native';
 import { Icon } from '@/components/kit/Icon';
 import { useTabShown } from '@/components/kit/navigation';
 import { Touchable } from '@/components/kit/Touchable';
-import { makeStyles, radius, size, space } from '@/constants/theme';
+import { circle, makeStyles, radius, size, space } from '@/constants/theme';
 import { usePhoto } from '@/stores/photos/usePhoto';
 import { PhotoView } from './PhotoView';
 
@@ -53,11 +53,7 @@ const useStyles = makeStyles(({ colors, shadow }) => ({
     position: 'absolute',
     top: 0,
     right: 0,
-    width: size.touch,
-    height: size.touch,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: radius.pill,
+    ...circle(size.touch),
   },
   cross: {
     padding: space.xs + space.xxs,

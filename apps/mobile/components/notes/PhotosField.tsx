@@ -2,6 +2,7 @@ import { faCamera } from '@fortawesome/free-solid-svg-icons/faCamera';
 import { faImages } from '@fortawesome/free-solid-svg-icons/faImages';
 import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
+import { useEffect, useEffectEvent, useState } from 'react';
 import { Linking } from 'react-native';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
@@ -10,10 +11,59 @@ import { FieldError } from '@/components/kit/Field';
 import { Spinner } from '@/components/kit/Icon';
 import { Notice } from '@/components/kit/Notice';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText } from '@/components/kit/Text';
+import { useAction } from '@/components/kit/useAction';
+import { files } from '@/services/files';
+import { errorMessage } from '@/services/httpClient';
+import { choosePhotos, recoverPhotos, takePhoto } from '@/services/photos/picker';
+import { addPhoto } from '@/stores/photos/photos';
 import type { NoteForm } from './noteDraft';
 import { PhotoGrid } from './PhotoGrid';
-import type { PhotoAdding } from './usePhotoAdding';
+
+const TOO_MANY = t('A note can have at most {{most}} photos. The others were left out.', {
+  most: LIMITS.notePhotos,
+});
+
+export type PhotoAdding = ReturnType<typeof usePhotoAdding>;
+
+/** Brings photos into a note's draft, also one that was taken while the system killed the app. */
+export function usePhotoAdding(form: NoteForm | undefined) {
+  const [failure, setFailure] = useState('');
+  const [cameraDenied, setCameraDenied] = useState(false);
+  const room = LIMITS.notePhotos - (form?.draft.photoKeys.length ?? 0);
+
+  const keep = useAction(async (uris: string[]) => {
+    setFailure(uris.length > room ? TOO_MANY : '');
+    for (const uri of uris.slice(0, room)) {
+      await addPhoto(uri).then(
+        (key) => form?.change(({ photoKeys }) => ({ photoKeys: [...photoKeys, key] })),
+        (error: unknown) => setFailure(errorMessage(error)),
+      );
+    }
+    await files.clearCopies('ImagePicker');
+  });
+
+  async function addFrom(picking: Promise<string[] | 'denied'>) {
+    const picked = await picking.catch((error: unknown) => setFailure(errorMessage(error)));
+    setCameraDenied(picked === 'denied');
+    if (Array.isArray(picked) && picked.length > 0) await keep.run(picked);
+  }
+
+  const isOpen = form !== undefined;
+  const recover = useEffectEvent(() => addFrom(recoverPhotos()));
+  useEffect(() => {
+    if (isOpen) void recover();
+  }, [isOpen]);
+
+  return {
+    busy: keep.busy,
+    isFull: room <= 0,
+    failure,
+    cameraDenied,
+    fromCamera: () => addFrom(takePhoto()),
+    fromGallery: () => addFrom(choosePhotos(room)),
+  };
+}
 
 export function PhotosField({ form, adding }: { form: NoteForm; adding: PhotoAdding }) {
   const keys = form.draft.photoKeys;
@@ -36,9 +86,9 @@ export function PhotosField({ form, adding }: { form: NoteForm; adding: PhotoAdd
   }
 
   const count = (
-    <Text variant="value" tone="muted">
+    <DetailText>
       {t('{{count}} of {{most}}', { count: keys.length, most: LIMITS.notePhotos })}
-    </Text>
+    </DetailText>
   );
   return (
     <Card title={t('Photos')} aside={adding.busy ? <Spinner /> : keys.length > 0 && count}>

@@ -1,9 +1,16 @@
-import { extendStroke, type Ink, type Stroke } from '@tallmo/domain/notes/sketch';
+import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
+import { t } from '@tallmo/domain/language';
+import { extendStroke, INK_LABELS, type Ink, type Stroke } from '@tallmo/domain/notes/sketch';
 import { useMemo, useRef, useState, type ComponentProps } from 'react';
 import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import { useLatest } from '@/components/kit/hooks';
-import { Sketch, Strokes } from './Sketch';
+import { Icon } from '@/components/kit/Icon';
+import { optionsOf } from '@/components/kit/Select';
+import { Stack } from '@/components/kit/Stack';
+import { Touchable } from '@/components/kit/Touchable';
+import { circle, makeStyles, size, space, themes } from '@/constants/theme';
+import { INK_COLORS, Sketch, Strokes } from './Sketch';
 
 interface Props extends Pick<ComponentProps<typeof Sketch>, 'of'> {
   ink: Ink;
@@ -49,3 +56,31 @@ export function SketchPad({ of, ink, onStroke }: Props) {
     </GestureDetector>
   );
 }
+
+export function InkChoice({ ink, onChange }: { ink: Ink; onChange(ink: Ink): void }) {
+  const styles = useStyles();
+  return (
+    <Stack row grow gap="sm" role="radiogroup" aria-label={t('Colour')}>
+      {optionsOf(INK_LABELS).map(({ value, label }) => (
+        <Touchable
+          key={value}
+          role="radio"
+          aria-label={label}
+          aria-checked={value === ink}
+          onPress={() => onChange(value)}
+          style={[styles.well, { backgroundColor: INK_COLORS[value] }]}
+        >
+          {value === ink && <Icon icon={faCheck} color={themes.light.colors.card} />}
+        </Touchable>
+      ))}
+    </Stack>
+  );
+}
+
+const useStyles = makeStyles(({ colors, dark }) => ({
+  well: {
+    ...circle(size.round),
+    borderWidth: space.xs,
+    borderColor: dark ? colors.track : colors.card,
+  },
+}));

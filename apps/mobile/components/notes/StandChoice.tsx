@@ -2,14 +2,14 @@ import { formatArea } from '@tallmo/domain/figures';
 import type { Shape } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
 import { anchorOf, nearestStands } from '@tallmo/domain/notes/place';
+import { searchStands } from '@tallmo/domain/register/standQuery';
 import { sortByNumber } from '@tallmo/domain/standOrder';
 import { useMemo, useState } from 'react';
 import { Card, CardLine } from '@/components/kit/Card';
 import { RadioRows } from '@/components/kit/RadioRows';
 import { TextField } from '@/components/kit/TextField';
 import { dotted } from '@/helpers/format';
-import { searchStands } from '@/helpers/register/standQuery';
-import { standName, useRecord, useRecords } from '@/stores/plan';
+import { standTitle, useRecord, useRecords } from '@/stores/plan';
 import { useStandUnder } from './PlaceRow';
 
 const OFFERED = 3;
@@ -41,7 +41,7 @@ export function StandChoice({ place, standId, onChange }: Props) {
         onChange={onChange}
         options={offered.map((stand) => ({
           value: stand.id,
-          label: t('Stand {{stand}}', { stand: standName(stand) }),
+          label: standTitle(stand),
           detail: dotted(formatArea(stand.areaHa), stand === under && t('the note lies here')),
         }))}
       />

@@ -1,5 +1,5 @@
+import { asIs, readDraft, type Typed } from '@tallmo/domain/forms/readDraft';
 import type { Fields } from '@tallmo/domain/records/kinds';
-import { asIs, readDraft, type Typed } from '@/components/stand/readDraft';
 import type { RecordForm } from '@/stores/drafts';
 import { snapshot } from '@/stores/snapshot';
 

@@ -7,7 +7,7 @@ import { plural, t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { BASEMAP_IDS, BASEMAP_WORDS, type BasemapId } from '@tallmo/domain/maps/basemaps';
 import { OFFLINE_BYTES, OFFLINE_MARGIN_M } from '@tallmo/domain/maps/offlineArea';
-import type { OfflineArea, PartStatus } from '@tallmo/replica';
+import type { OfflineArea, PartStatus, PlanEntry } from '@tallmo/replica';
 import { Card } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';
 import { Notice } from '@/components/kit/Notice';
@@ -18,7 +18,6 @@ import { BASEMAP_ICONS } from '@/components/map/BasemapPicker';
 import { formatBytes } from '@/helpers/format';
 import { maps } from '@/stores/maps';
 import { basemaps$, usePartStatuses, useStorage } from '@/stores/offline';
-import type { PlanEntry } from '@/stores/plans';
 
 const here = (bytes: number) => ({
   detail: t('On this device'),

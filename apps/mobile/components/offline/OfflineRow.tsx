@@ -8,15 +8,17 @@ import { useNavigation } from '@react-navigation/native';
 import { formatNumber } from '@tallmo/domain/figures';
 import { plural, t } from '@tallmo/domain/language';
 import { BASEMAP_WORDS } from '@tallmo/domain/maps/basemaps';
-import type { OfflineState, Progress } from '@tallmo/replica';
+import type { OfflineState, PlanEntry, Progress } from '@tallmo/replica';
+import { Card, Section } from '@/components/kit/Card';
 import { useNow } from '@/components/kit/hooks';
 import { ProgressBar } from '@/components/kit/ProgressBar';
 import { Row, type RowProps } from '@/components/kit/Row';
-import { photosWaiting } from '@/components/sync/bannerWords';
+import { photosWaiting } from '@/components/sync/syncWords';
 import { byteUnit, dotted, formatAgo, formatBytes } from '@/helpers/format';
-import { useOfflineState } from '@/stores/offline';
+import { useOfflineState, useStorage } from '@/stores/offline';
 import { useUnsentPhotoCount } from '@/stores/photos/photos';
-import type { PlanEntry } from '@/stores/plans';
+import { usePlan } from '@/stores/plan';
+import { usePlans } from '@/stores/plans';
 
 interface Props extends Pick<RowProps, 'value' | 'onPress'> {
   plan: PlanEntry;
@@ -123,4 +125,27 @@ function offlineWords(
     case 'ready':
       return { icon: faCircleCheck, label: t('Ready for offline'), detail: synced };
   }
+}
+
+/** The open plan first, then every other plan that takes room on this device. */
+export function OfflineSettings() {
+  const open = usePlan();
+  const others = usePlans()
+    .filter(({ id, records }) => id !== open?.id && records !== 'absent')
+    .sort((a, b) => a.name.localeCompare(b.name));
+  const plans = open ? [open, ...others] : others;
+  if (plans.length === 0) return null;
+  return (
+    <Section title={t('Offline areas')}>
+      <Card rows>
+        {plans.map((plan) => (
+          <StorageRow key={plan.id} plan={plan} />
+        ))}
+      </Card>
+    </Section>
+  );
+}
+
+function StorageRow({ plan }: { plan: PlanEntry }) {
+  return <OfflineRow named plan={plan} value={formatBytes(useStorage(plan).total)} />;
 }

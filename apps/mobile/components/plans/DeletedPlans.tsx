@@ -1,4 +1,5 @@
 import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
+import { formatDate } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import type { DeletedPlan } from '@tallmo/domain/sync/wire';
 import { Button } from '@/components/kit/Button';
@@ -6,7 +7,6 @@ import { Card, Section } from '@/components/kit/Card';
 import { Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
-import { formatDate } from '@/helpers/format';
 import { replica } from '@/stores/replica';
 
 function DeletedPlanRow({ plan }: { plan: DeletedPlan }) {

@@ -4,6 +4,7 @@ import { useNavigation } from '@react-navigation/native';
 import { plural, t } from '@tallmo/domain/language';
 import { formatArea } from '@tallmo/domain/figures';
 import { mayWrite, ROLE_LABELS } from '@tallmo/domain/roles';
+import type { PlanEntry } from '@tallmo/replica';
 import { StyleSheet } from 'react-native';
 import { AuthorityNewsRow } from '@/components/authority/AuthorityNotices';
 import { Card, CardLine } from '@/components/kit/Card';
@@ -11,12 +12,11 @@ import { Icon } from '@/components/kit/Icon';
 import { useLargeText } from '@/components/kit/layout';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
 import { OfflineRow } from '@/components/offline/OfflineRow';
 import { radius, space } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
-import type { PlanEntry } from '@/stores/plans';
 import { PlanPicture } from './PlanPicture';
 
 /** Nothing for a plan that is the user's alone: its role says that. */
@@ -45,22 +45,16 @@ export function PlanCard({ plan }: { plan: PlanEntry }) {
             <Text variant="heading" numberOfLines={2}>
               {name}
             </Text>
-            <Text variant="value" tone="muted" numberOfLines={1}>
-              {dotted(ROLE_LABELS[role], municipality)}
-            </Text>
-            {!!whose && (
-              <Text variant="value" tone="muted" numberOfLines={1}>
-                {whose}
-              </Text>
-            )}
-            <Text variant="value" tone="muted">
+            <DetailText numberOfLines={1}>{dotted(ROLE_LABELS[role], municipality)}</DetailText>
+            {!!whose && <DetailText numberOfLines={1}>{whose}</DetailText>}
+            <DetailText>
               {standCount
                 ? dotted(
                     plural(standCount, '{{count}} stand', '{{count}} stands'),
                     formatArea(areaHa),
                   )
                 : t('No stands yet')}
-            </Text>
+            </DetailText>
           </Stack>
           {!own && <Icon icon={faChevronRight} size="xs" tone="muted" />}
         </Touchable>

@@ -1,11 +1,11 @@
 import { faCloudArrowDown } from '@fortawesome/free-solid-svg-icons/faCloudArrowDown';
 import { grouped, plural, t } from '@tallmo/domain/language';
+import type { PlanEntry } from '@tallmo/replica';
 import { useEffect } from 'react';
 import { Button } from '@/components/kit/Button';
 import { ProgressBar } from '@/components/kit/ProgressBar';
 import { EmptyState } from '@/components/kit/ScreenStates';
-import { SYNC_TROUBLE } from '@/constants/syncTrouble';
-import type { PlanEntry } from '@/stores/plans';
+import { SYNC_TROUBLE } from '@/components/sync/syncWords';
 import { replica } from '@/stores/replica';
 import { useSyncStatus } from '@/stores/sync';
 

@@ -1,10 +1,10 @@
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useIsFocused } from '@react-navigation/native';
+import type { PlanEntry } from '@tallmo/replica';
 import { View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import { Icon } from '@/components/kit/Icon';
 import { makeStyles, radius, size, useTheme } from '@/constants/theme';
-import type { PlanEntry } from '@/stores/plans';
 import { THUMBNAIL_SIDE, useThumbnail } from '@/stores/planThumbnails';
 
 export function PlanPicture({ plan }: { plan: PlanEntry }) {

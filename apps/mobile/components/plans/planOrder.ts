@@ -1,5 +1,5 @@
 import { sortByNumber } from '@tallmo/domain/standOrder';
-import type { PlanEntry } from '@/stores/plans';
+import type { PlanEntry } from '@tallmo/replica';
 
 /** The recent plans first, and then the rest by name, with "Lot 2" before "Lot 10". */
 export function orderPlans(plans: readonly PlanEntry[], recentIds: readonly string[]) {

@@ -3,7 +3,7 @@ import { formatNumber } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import { Card } from '@/components/kit/Card';
 import { SwitchRow } from '@/components/kit/SwitchRow';
-import { followList, type useChosenStands } from '@/stores/chosenStands';
+import { followList, type useChosenStands } from '@/stores/register';
 
 /** Offered while the list of stands is filtered or searched. */
 export function FollowList({ chosen }: { chosen: ReturnType<typeof useChosenStands> }) {

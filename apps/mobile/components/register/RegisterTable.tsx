@@ -1,19 +1,25 @@
+import { faArrowDown } from '@fortawesome/free-solid-svg-icons/faArrowDown';
+import { faArrowUp } from '@fortawesome/free-solid-svg-icons/faArrowUp';
 import { t } from '@tallmo/domain/language';
-import type { Stand } from '@tallmo/domain/records/stand';
+import { FOLDED_FIELDS, standKind, type Stand } from '@tallmo/domain/records/stand';
+import {
+  COLUMN_KEYS,
+  COLUMNS,
+  type ColumnKey,
+  type StandSort,
+} from '@tallmo/domain/register/columns';
+import type { StandFacts } from '@tallmo/domain/register/standQuery';
 import { mainSpecies } from '@tallmo/domain/species';
 import { useDeferredValue, useMemo, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { Swatch } from '@/components/kit/Icon';
+import { StyleSheet, View, type ViewStyle } from 'react-native';
+import { Icon, Swatch } from '@/components/kit/Icon';
 import { Table } from '@/components/kit/Table';
 import { Text } from '@/components/kit/Text';
-import { useTheme } from '@/constants/theme';
-import { COLUMNS, type StandSort } from '@/helpers/register/columns';
-import type { StandFacts } from '@/helpers/register/standQuery';
+import { Touchable } from '@/components/kit/Touchable';
+import { space, useTheme } from '@/constants/theme';
 import { useRecords } from '@/stores/plan';
 import { Tick } from './Selection';
 import { badgesOf, StandBadges } from './StandBadges';
-import { TableHead } from './TableHead';
-import { cellStyle, columnsFitting } from './tableLayout';
 
 interface Props {
   stands: readonly Stand[];
@@ -55,12 +61,95 @@ export function RegisterTable({ stands, facts, sort, onSort, ...table }: Props) 
       {...table}
       label={t('Stand register')}
       items={stands}
-      head={<TableHead columns={columns} sort={sort} onSort={onSort} />}
+      head={<ColumnHeads columns={columns} sort={sort} onSort={onSort} />}
       cellsOf={cellsOf}
       extraData={useMemo(() => [facts, columns, species], [facts, columns, species])}
       onWidth={setWidth}
     />
   );
 }
+
+interface ColumnHeadsProps {
+  columns: ColumnKey[];
+  sort: StandSort;
+  onSort: (sort: StandSort) => void;
+}
+
+const RIGHT = { textAlign: 'right' } as const;
+
+function ColumnHeads({ columns, sort, onSort }: ColumnHeadsProps) {
+  const direction = sort.descending ? 'descending' : 'ascending';
+  return (
+    <>
+      {columns.map((by) => {
+        const { label, head = label, unit } = COLUMNS[by];
+        const sorted = by === sort.by;
+        return (
+          <Touchable
+            key={by}
+            role="columnheader"
+            aria-label={label}
+            aria-sort={sorted ? direction : undefined}
+            onPress={() => onSort({ by, descending: sorted && !sort.descending })}
+            style={cellStyle(by)}
+          >
+            <Text
+              variant="caption"
+              tone={sorted ? 'text' : 'muted'}
+              numberOfLines={2}
+              style={COLUMNS[by].numeric && RIGHT}
+            >
+              {unit ? `${head}\n${unit}` : head}
+            </Text>
+            {sorted && (
+              <Icon icon={sort.descending ? faArrowDown : faArrowUp} size="xs" tone="link" />
+            )}
+          </Touchable>
+        );
+      })}
+    </>
+  );
+}
+
+/** Each column's least width, in the order that a growing table takes them in. */
+const WIDTHS: Partial<Record<ColumnKey, number>> = {
+  number: 84,
+  area: 58,
+  ageYears: 50,
+  volumeM3Ha: 70,
+  species: 120,
+  goalClass: 60,
+  siteIndex: 58,
+  devClass: 66,
+  operation: 220,
+  heightM: 66,
+  landClass: 140,
+};
+const widthOf = (key: ColumnKey) => WIDTHS[key] ?? 90;
+const BY_NEED = [...new Set([...(Object.keys(WIDTHS) as ColumnKey[]), ...COLUMN_KEYS])];
+
+/** Leaves out the folded fields that none of these stands uses, and the lot, which is in the name. */
+function columnsFitting(width: number, stands: readonly Stand[]): ColumnKey[] {
+  const unused: ColumnKey[] = FOLDED_FIELDS.filter(
+    (name) => name === 'lot' || stands.every((stand) => stand[name] === standKind.defaults[name]),
+  );
+  let needed = 0;
+  const fitting = BY_NEED.filter(
+    (key) => !unused.includes(key) && (needed += widthOf(key)) <= width,
+  );
+  return COLUMN_KEYS.filter((key) => key === 'number' || fitting.includes(key));
+}
+
+const cellStyle = (key: ColumnKey): ViewStyle => ({
+  flexBasis: widthOf(key),
+  flexGrow: widthOf(key),
+  flexShrink: 1,
+  flexDirection: COLUMNS[key].numeric ? 'row-reverse' : 'row',
+  alignItems: 'center',
+  gap: space.xs,
+  paddingHorizontal: space.xs + space.xxs,
+  // Parts the first column of words from the figures that end just before it.
+  marginLeft: key === 'species' || key === 'landClass' ? '2%' : 0,
+});
 
 const styles = StyleSheet.create({ text: { flexShrink: 1, fontVariant: ['tabular-nums'] } });

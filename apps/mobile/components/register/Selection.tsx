@@ -7,7 +7,7 @@ import { Button } from '@/components/kit/Button';
 import { Icon } from '@/components/kit/Icon';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
-import { makeStyles, radius, size, space } from '@/constants/theme';
+import { circle, makeStyles, size, space } from '@/constants/theme';
 import { setSelected, useSelectedStands, useSelection } from '@/stores/register';
 
 /** Stands over the list while the user selects stands. */
@@ -51,11 +51,7 @@ export function Tick({ on }: { on: boolean }) {
 
 const useStyles = makeStyles(({ colors }) => ({
   tick: {
-    width: space.page,
-    height: space.page,
-    alignItems: 'center',
-    justifyContent: 'center',
-    borderRadius: radius.pill,
+    ...circle(space.page),
     borderWidth: size.border,
     borderColor: colors.muted,
   },

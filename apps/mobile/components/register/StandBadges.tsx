@@ -3,10 +3,10 @@ import { faCodeCompare } from '@fortawesome/free-solid-svg-icons/faCodeCompare';
 import { faCloudArrowUp } from '@fortawesome/free-solid-svg-icons/faCloudArrowUp';
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
 import { t } from '@tallmo/domain/language';
+import type { StandFacts } from '@tallmo/domain/register/standQuery';
 import { View } from 'react-native';
 import { Icon } from '@/components/kit/Icon';
 import { Tag } from '@/components/kit/Tag';
-import type { StandFacts } from '@/helpers/register/standQuery';
 
 export const BADGES = {
   conflict: {

@@ -3,20 +3,20 @@ import { formatArea, formatQuantity } from '@tallmo/domain/figures';
 import { asShown } from '@tallmo/domain/growth';
 import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
+import { nextOperationText, speciesText } from '@tallmo/domain/register/columns';
+import type { StandFacts } from '@tallmo/domain/register/standQuery';
 import { StyleSheet } from 'react-native';
 import { Card } from '@/components/kit/Card';
 import { Icon } from '@/components/kit/Icon';
-import { SpeciesBar } from '@/components/kit/SpeciesBar';
+import { SpeciesBar } from '@/components/kit/ShareBar';
 import { Stack } from '@/components/kit/Stack';
 import { Tag } from '@/components/kit/Tag';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
 import { radius, size } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
-import { nextOperationText, speciesText } from '@/helpers/register/columns';
 import { Tick } from './Selection';
 import { badgesOf, StandBadges } from './StandBadges';
-import type { StandFacts } from '@/helpers/register/standQuery';
 
 interface Props {
   stand: Stand;
@@ -57,13 +57,13 @@ export function StandCard({ stand, facts, selected, onPress }: Props) {
             <Stack aria-hidden style={styles.bar}>
               <SpeciesBar mix={stand.species} legend={false} thin />
             </Stack>
-            <Text variant="value" tone="muted" style={styles.fill}>
+            <DetailText style={styles.fill}>
               {dotted(
                 speciesText(stand),
                 ageYears !== null && unbroken(formatQuantity(ageYears, t('years'))),
                 volumeM3Ha !== null && unbroken(formatQuantity(volumeM3Ha, t('m³/ha'))),
               )}
-            </Text>
+            </DetailText>
           </Stack>
           {(!!operation || badges.length > 0) && (
             <Stack row wrap gap="xs">

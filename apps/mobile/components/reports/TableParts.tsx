@@ -3,7 +3,7 @@ import { sumOf } from '@tallmo/domain/lists';
 import type { Column, Line, Table } from '@tallmo/domain/reports/report';
 import type { ComponentProps } from 'react';
 import { View } from 'react-native';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { makeStyles, radius, size, space, useTheme } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 import { barColor } from '@/helpers/reports/colors';
@@ -100,11 +100,7 @@ export function TableLine({ table, room, line }: Props & { line: Line }) {
             {warning}
           </Text>
         )}
-        {!!remark && (
-          <Text variant="value" tone="muted">
-            {remark}
-          </Text>
-        )}
+        {!!remark && <DetailText>{remark}</DetailText>}
         {bar && (
           <View
             style={[

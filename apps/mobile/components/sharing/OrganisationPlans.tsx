@@ -1,14 +1,15 @@
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { plural, t } from '@tallmo/domain/language';
 import type { Organisation } from '@tallmo/domain/sharing';
+import type { PlanEntry } from '@tallmo/replica';
 import { useState } from 'react';
 import { Card, CardLine } from '@/components/kit/Card';
 import { SearchField } from '@/components/kit/SearchField';
 import { SwitchRow } from '@/components/kit/SwitchRow';
-import { Text } from '@/components/kit/Text';
+import { DetailText } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { orderPlans, searchPlans } from '@/components/plans/planOrder';
-import { usePlans, type PlanEntry } from '@/stores/plans';
+import { usePlans } from '@/stores/plans';
 import { useOrganisations } from '@/stores/serverList';
 import { isHeld, putPlanIn, takePlanOut } from './movePlan';
 
@@ -38,14 +39,14 @@ export function OrganisationPlans({ organisation }: { organisation: Organisation
       {own.length > MAX_SHOWN && (
         <CardLine>
           <SearchField label={t('Search your plans')} value={search} onChange={setSearch} />
-          <Text variant="value" tone="muted">
+          <DetailText>
             {plural(
               own.length,
               'Showing {{shown}} of {{count}} plan',
               'Showing {{shown}} of {{count}} plans',
               { shown: shown.length },
             )}
-          </Text>
+          </DetailText>
         </CardLine>
       )}
       {shown.map((plan) => (

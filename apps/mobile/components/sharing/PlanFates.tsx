@@ -1,7 +1,7 @@
 import { listOf, plural } from '@tallmo/domain/language';
 import { Card } from '@/components/kit/Card';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 
 type Named = readonly { name: string }[];
 
@@ -24,9 +24,7 @@ export function PlanFates({ fates }: { fates: [fate: string, plans: Named][] }) 
       {met.map(([fate, plans]) => (
         <Stack key={fate} gap="xxs">
           <Text variant="label">{fate}</Text>
-          <Text variant="value" tone="muted">
-            {planNames(plans)}
-          </Text>
+          <DetailText>{planNames(plans)}</DetailText>
         </Stack>
       ))}
     </Card>

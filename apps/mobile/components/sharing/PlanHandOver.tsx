@@ -1,11 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import { t } from '@tallmo/domain/language';
 import type { Person } from '@tallmo/domain/sharing';
+import type { PlanEntry } from '@tallmo/replica';
 import { confirm } from '@/components/kit/dialog';
 import { toast } from '@/components/kit/toast';
 import { handOverPlan, organisationMembers, planMembers } from '@/services/sharing';
 import { movePlansOnServer } from '@/stores/planNews';
-import type { PlanEntry } from '@/stores/plans';
 import { useServerList } from '@/stores/serverList';
 import { HandOverCard } from './HandOverCard';
 import { nameOfMember } from './MemberRow';

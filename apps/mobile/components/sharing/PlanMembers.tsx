@@ -1,17 +1,17 @@
 import { t } from '@tallmo/domain/language';
 import { ROLE_LABELS } from '@tallmo/domain/roles';
 import type { Invitation, Membership } from '@tallmo/domain/sharing';
+import type { PlanEntry } from '@tallmo/replica';
 import { useState } from 'react';
 import { Card } from '@/components/kit/Card';
-import { ChoiceChips } from '@/components/kit/ChoiceChips';
+import { ChoiceChips } from '@/components/kit/Chip';
 import { choose, confirm } from '@/components/kit/dialog';
 import { Field } from '@/components/kit/Field';
 import { optionsOf } from '@/components/kit/Select';
-import { Text } from '@/components/kit/Text';
+import { DetailText } from '@/components/kit/Text';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { planMembers } from '@/services/sharing';
-import type { PlanEntry } from '@/stores/plans';
 import { useServerList } from '@/stores/serverList';
 import { FromServer } from './FromServer';
 import { InviteCard } from './InviteCard';
@@ -85,11 +85,11 @@ export function PlanMembers({ plan }: { plan: PlanEntry }) {
                 onPress={member.role === 'owner' ? undefined : () => manage(member)}
               >
                 {member.role !== member.invitedAs && (
-                  <Text variant="value" tone="muted">
+                  <DetailText>
                     {t('Invited as a viewer, but edits as a member of {{organisation}}', {
                       organisation,
                     })}
-                  </Text>
+                  </DetailText>
                 )}
               </MemberRow>
             ))}

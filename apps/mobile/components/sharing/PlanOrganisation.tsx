@@ -1,10 +1,10 @@
 import { faBuilding } from '@fortawesome/free-solid-svg-icons/faBuilding';
 import { plural, t } from '@tallmo/domain/language';
+import type { PlanEntry } from '@tallmo/replica';
 import { Card } from '@/components/kit/Card';
 import { RadioRows } from '@/components/kit/RadioRows';
 import { Row } from '@/components/kit/Row';
 import { useAction } from '@/components/kit/useAction';
-import type { PlanEntry } from '@/stores/plans';
 import { useOrganisations } from '@/stores/serverList';
 import { isHeld, putPlanIn, takePlanOut } from './movePlan';
 

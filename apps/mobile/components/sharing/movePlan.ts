@@ -1,10 +1,11 @@
 import { t } from '@tallmo/domain/language';
 import type { Organisation } from '@tallmo/domain/sharing';
+import type { PlanEntry } from '@tallmo/replica';
 import { choose, confirm } from '@/components/kit/dialog';
 import { toast } from '@/components/kit/toast';
 import { handOverPlan, planMembers } from '@/services/sharing';
 import { movePlansOnServer } from '@/stores/planNews';
-import { updatePlan, type PlanEntry } from '@/stores/plans';
+import { updatePlan } from '@/stores/plans';
 import { session$ } from '@/stores/session';
 
 const ownAddress = () => session$.peek()?.user.email ?? '';

@@ -1,8 +1,9 @@
 import { t } from '@tallmo/domain/language';
 import { plansIn } from '@tallmo/domain/ownership';
 import type { Person } from '@tallmo/domain/sharing';
+import type { PlanEntry } from '@tallmo/replica';
 import { confirm } from '@/components/kit/dialog';
-import { plans$, type PlanEntry } from '@/stores/plans';
+import { plans$ } from '@/stores/plans';
 import { replica } from '@/stores/replica';
 import { nameOfMember } from './MemberRow';
 import { PlanFates } from './PlanFates';

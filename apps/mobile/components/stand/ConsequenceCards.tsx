@@ -1,3 +1,5 @@
+import type { Consequences } from '@tallmo/domain/forms/consequences';
+import type { OperationDraft } from '@tallmo/domain/forms/operationDraft';
 import { t } from '@tallmo/domain/language';
 import { proposalWords } from '@tallmo/domain/proposals';
 import { OPERATION_LABELS } from '@tallmo/domain/records/operation';
@@ -11,8 +13,6 @@ import { Stack } from '@/components/kit/Stack';
 import { SwitchRow } from '@/components/kit/SwitchRow';
 import { font } from '@/constants/fonts';
 import { size, space } from '@/constants/theme';
-import type { Consequences } from './consequences';
-import type { OperationDraft } from './operationDraft';
 import { StandChanges } from './StandChanges';
 
 interface Props extends Consequences {

@@ -1,21 +1,20 @@
-import { formatVolume } from '@tallmo/domain/figures';
+import { formatVolume, isoDay } from '@tallmo/domain/figures';
+import type { Consequences, HeldProposal } from '@tallmo/domain/forms/consequences';
+import { figureIn, seasonIn, type OperationDraft } from '@tallmo/domain/forms/operationDraft';
+import { numberText, type Reading } from '@tallmo/domain/forms/readDraft';
 import { t } from '@tallmo/domain/language';
 import { harvestOf, isHarvest } from '@tallmo/domain/operations';
 import { OPERATION_LABELS, operationKind } from '@tallmo/domain/records/operation';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { Card, CardLine } from '@/components/kit/Card';
-import { ChoiceChips } from '@/components/kit/ChoiceChips';
+import { ChoiceChips } from '@/components/kit/Chip';
 import { DateField } from '@/components/kit/DateField';
 import { Field } from '@/components/kit/Field';
 import { Row } from '@/components/kit/Row';
 import { optionsOf, Select } from '@/components/kit/Select';
 import { TextField } from '@/components/kit/TextField';
-import { isoDay } from '@/helpers/format';
 import { ConsequenceCards } from './ConsequenceCards';
-import type { Consequences, HeldProposal } from './consequences';
 import { FieldInput } from './FieldInput';
-import { figureIn, seasonIn, type OperationDraft } from './operationDraft';
-import { numberText, type Reading } from './readDraft';
 
 const { fields } = operationKind;
 const TYPES = optionsOf(OPERATION_LABELS);

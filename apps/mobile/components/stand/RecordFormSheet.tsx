@@ -1,22 +1,23 @@
+import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
+import { DATE_MEASURED, type Reading } from '@tallmo/domain/forms/readDraft';
 import { t } from '@tallmo/domain/language';
 import { kindOf, type Entity } from '@tallmo/domain/records/kinds';
+import { capitalised, thisRecord } from '@tallmo/domain/wording/kinds';
 import type { Edit } from '@tallmo/replica';
-import { thisRecord } from '@tallmo/domain/wording/kinds';
 import { useState, type ReactNode } from 'react';
 import { Button, type ButtonKind } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { confirmDeletion } from '@/components/kit/dialog';
 import { FieldError } from '@/components/kit/Field';
 import { DeleteRow } from '@/components/kit/Row';
+import { EmptyState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { useDiscardGuard } from '@/components/kit/useDiscardGuard';
 import { toastUndoable } from '@/components/sync/undo';
 import type { RecordForm } from '@/stores/drafts';
-import { DATE_MEASURED, type Reading } from './readDraft';
-import { RecordGone } from './RecordGone';
 
 /** It saves by itself, and gives true if it did. */
 type Saver<E extends Entity, Draft> = (
@@ -88,9 +89,9 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
   const footer = reading && (
     <>
       {!!faultyLabel && (
-        <Text variant="value" tone="muted" centered>
+        <DetailText centered>
           {t("Can't save yet: check {{field}}.", { field: faultyLabel })}
-        </Text>
+        </DetailText>
       )}
       <FieldError message={failure && t('Not saved. {{failure}}', { failure })} />
       <Stack row>
@@ -148,4 +149,14 @@ interface SaveProps {
 function SaveButton({ save, onFailure, ...button }: SaveProps) {
   const { run, busy } = useAction(save, onFailure);
   return <Button {...button} grow busy={busy} onPress={run} />;
+}
+
+export function RecordGone({ entity }: { entity: Entity }) {
+  return (
+    <EmptyState
+      icon={faTrashCan}
+      title={capitalised(t('{{record}} has been deleted', { record: thisRecord(entity) }))}
+      message={t('It is no longer in the plan. Close this to go back.')}
+    />
+  );
 }

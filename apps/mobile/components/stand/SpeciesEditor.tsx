@@ -1,3 +1,4 @@
+import type { StandDraft } from '@tallmo/domain/forms/standDraft';
 import { t } from '@tallmo/domain/language';
 import { mixTotal, SPECIES, SPECIES_LABELS, type SpeciesMix } from '@tallmo/domain/species';
 import { withRemainder } from '@tallmo/domain/standEdits';
@@ -8,9 +9,8 @@ import { Swatch } from '@/components/kit/Icon';
 import { Stack } from '@/components/kit/Stack';
 import { Stepper } from '@/components/kit/Stepper';
 import { SwitchRow } from '@/components/kit/SwitchRow';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { useTheme } from '@/constants/theme';
-import type { StandDraft } from './standDraft';
 
 const STEP = 5;
 
@@ -84,9 +84,7 @@ function Remainder({ mix, onChange }: { mix: SpeciesMix; onChange(mix: SpeciesMi
   if (chips.length === 0 || !Object.values(mix).every(isShare)) return null;
   return (
     <>
-      <Text variant="value" tone="muted">
-        {offer}
-      </Text>
+      <DetailText>{offer}</DetailText>
       <Stack row wrap gap="sm">
         {chips}
       </Stack>

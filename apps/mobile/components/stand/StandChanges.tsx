@@ -9,9 +9,9 @@ import {
   wordedFields,
 } from '@tallmo/domain/wording/fields';
 import { StyleSheet } from 'react-native';
-import { SpeciesBar } from '@/components/kit/SpeciesBar';
+import { SpeciesBar } from '@/components/kit/ShareBar';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 
 interface Props {
   stand: Stand;
@@ -39,9 +39,7 @@ export function StandChanges({ stand, update }: Props) {
           { label: t('New species'), side: after },
         ].map(({ label, side }) => (
           <Stack key={label} gap="xs">
-            <Text variant="value" tone="muted">
-              {label}
-            </Text>
+            <DetailText>{label}</DetailText>
             {side.species ? (
               <SpeciesBar thin legend mix={side.species} />
             ) : (
@@ -51,9 +49,7 @@ export function StandChanges({ stand, update }: Props) {
         ))}
       {lines.map((field) => (
         <Stack key={field} row wrap gap="xs" style={styles.change}>
-          <Text variant="value" tone="muted">
-            {fieldLabel('stand', field)}
-          </Text>
+          <DetailText>{fieldLabel('stand', field)}</DetailText>
           <Text variant="label">{transitionWords('stand', field, before, after)}</Text>
         </Stack>
       ))}

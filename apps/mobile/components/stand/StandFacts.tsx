@@ -10,13 +10,15 @@ import {
 } from '@tallmo/domain/records/stand';
 import { volumeOf } from '@tallmo/domain/reports/totals';
 import { mixWords } from '@tallmo/domain/standClasses';
-import { measuredWords, valueWords } from '@tallmo/domain/wording/fields';
+import { measuredWords, plainWords, valueWords } from '@tallmo/domain/wording/fields';
+import { useState } from 'react';
 import { StyleSheet } from 'react-native';
+import { Button } from '@/components/kit/Button';
 import { Card, CardLine } from '@/components/kit/Card';
 import { Figures } from '@/components/kit/Figures';
 import { Fold } from '@/components/kit/Fold';
 import { Row } from '@/components/kit/Row';
-import { SpeciesBar } from '@/components/kit/SpeciesBar';
+import { SpeciesBar } from '@/components/kit/ShareBar';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { dotted } from '@/helpers/format';
@@ -83,6 +85,32 @@ export function MoreFacts({ stand }: { stand: Stand }) {
         <Row key={name} label={fields[name].label} value={valueWords('stand', name, stand)} />
       ))}
     </Fold>
+  );
+}
+
+const SHOWN_AT_FIRST = 4;
+
+/** What the imported file held beyond the app's own fields. */
+export function OtherColumns({ columns }: { columns: Stand['otherColumns'] }) {
+  const [unfolded, setUnfolded] = useState(false);
+  const all = Object.entries(columns ?? {});
+  const shown = unfolded || all.length === SHOWN_AT_FIRST + 1 ? all : all.slice(0, SHOWN_AT_FIRST);
+  if (all.length === 0) return null;
+  return (
+    <Card rows title={t('From the imported file')}>
+      {shown.map(([name, value]) => (
+        <Row key={name} label={name} value={plainWords(value)} />
+      ))}
+      {shown.length < all.length && (
+        <CardLine>
+          <Button
+            kind="plain"
+            label={t('Show all {{all}}', { all: all.length })}
+            onPress={() => setUnfolded(true)}
+          />
+        </CardLine>
+      )}
+    </Card>
   );
 }
 

@@ -1,4 +1,6 @@
-import { formatQuantity, parseTypedNumber } from '@tallmo/domain/figures';
+import { formatQuantity, isoDay, parseTypedNumber } from '@tallmo/domain/figures';
+import { DATE_MEASURED, type Reading } from '@tallmo/domain/forms/readDraft';
+import { standDraftOf, type StandDraft } from '@tallmo/domain/forms/standDraft';
 import { asShown, DATED_FIGURES, projected } from '@tallmo/domain/growth';
 import { t } from '@tallmo/domain/language';
 import { isFigure } from '@tallmo/domain/records/field';
@@ -16,13 +18,11 @@ import { Card, CardLine } from '@/components/kit/Card';
 import { DateField } from '@/components/kit/DateField';
 import { Fold } from '@/components/kit/Fold';
 import { TextField } from '@/components/kit/TextField';
-import { dotted, isoDay } from '@/helpers/format';
+import { dotted } from '@/helpers/format';
 import type { RecordForm } from '@/stores/drafts';
 import { useRecords } from '@/stores/plan';
 import { FieldInput } from './FieldInput';
-import { DATE_MEASURED, type Reading } from './readDraft';
 import { SpeciesEditor } from './SpeciesEditor';
-import { standDraftOf, type StandDraft } from './standDraft';
 
 const { fields } = standKind;
 

@@ -4,13 +4,13 @@ import { plural, t } from '@tallmo/domain/language';
 import { actionTitle } from '@tallmo/domain/wording/actions';
 import { changedRecordName } from '@tallmo/domain/wording/changes';
 import { Notice } from '@/components/kit/Notice';
-import { CHANGE_STATES } from '@/components/sync/changeStates';
 import {
   continueDraft,
   draftName,
   standIdOfDraft,
   useLeftDrafts,
 } from '@/components/sync/leftDrafts';
+import { CHANGE_STATES } from '@/components/sync/syncWords';
 import { isOnItsWay, touches, useHeldUp } from '@/stores/sync';
 
 /** This stand's work that has not reached the server, each with the way to it. */

@@ -2,10 +2,10 @@ import { faCalendar } from '@fortawesome/free-solid-svg-icons/faCalendar';
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { useNavigation } from '@react-navigation/native';
-import { formatQuantity, formatVolume } from '@tallmo/domain/figures';
+import { formatDate, formatQuantity, formatVolume } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import { operationVolume } from '@tallmo/domain/operations';
-import { isOverdue } from '@tallmo/domain/proposals';
+import { isOverdue, proposalsOf } from '@tallmo/domain/proposals';
 import { OPERATION_LABELS, type Operation } from '@tallmo/domain/records/operation';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { memo } from 'react';
@@ -14,8 +14,29 @@ import { Row, type RowProps } from '@/components/kit/Row';
 import { Text } from '@/components/kit/Text';
 import { UnsentMark } from '@/components/sync/UnsentMark';
 import { dotted } from '@/helpers/format';
-import { useMayWrite, useRecord } from '@/stores/plan';
-import { timingOf, useOperations } from './useOperations';
+import { useMayWrite, useRecord, useStandRecords } from '@/stores/plan';
+
+/** A stand's operations: the proposed with the soonest first, the done with the latest first. */
+export function useOperations(standId: string) {
+  const operations = useStandRecords('operation', standId);
+  return {
+    proposed: proposalsOf(operations),
+    done: operations
+      .filter(({ status }) => status === 'done')
+      .sort((a, b) => (b.doneDate ?? '').localeCompare(a.doneDate ?? '')),
+  };
+}
+
+/** "Proposed 2027" or "Done 5 Jan 2027" */
+export function timingOf({ status, plannedYear, doneDate }: Operation): string {
+  if (plannedYear && isOverdue({ status, plannedYear }))
+    return t('Overdue {{year}}', { year: plannedYear });
+  if (status === 'proposed')
+    return plannedYear ? t('Proposed {{year}}', { year: plannedYear }) : t('Proposed');
+  return doneDate
+    ? t('Done {{date}}', { date: formatDate(doneDate) })
+    : t('Done', { context: 'work' });
+}
 
 function lookOf(operation: Operation, stand: Stand | undefined): Partial<RowProps> {
   const { status, removalPercent, comment } = operation;

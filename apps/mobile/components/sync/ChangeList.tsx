@@ -10,7 +10,7 @@ import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { Icon } from '@/components/kit/Icon';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { space } from '@/constants/theme';
 
 export const CHANGE_ICONS = {
@@ -35,10 +35,10 @@ export function ChangeList({ changes }: { changes: readonly ToldChange[] }) {
           <View style={styles.icon}>
             <Icon icon={CHANGE_ICONS[change.action]} size="xs" tone="muted" />
           </View>
-          <Text variant="value" tone="muted" numberOfLines={LINES_A_CHANGE} style={styles.words}>
+          <DetailText numberOfLines={LINES_A_CHANGE} style={styles.words}>
             <Text variant="pill">{`${changedRecordName(change)}: `}</Text>
             {changeWords(change)}
-          </Text>
+          </DetailText>
         </Stack>
       ))}
       {left > 0 && (

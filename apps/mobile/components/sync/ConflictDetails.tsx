@@ -6,7 +6,7 @@ import { useState } from 'react';
 import { Button } from '@/components/kit/Button';
 import { Card, Section } from '@/components/kit/Card';
 import { Row } from '@/components/kit/Row';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { dotted, formatDateTime } from '@/helpers/format';
 import { useNameOf, useWaiting } from '@/stores/sync';
 import { ChangesCard } from './ChangeList';
@@ -90,11 +90,7 @@ export function ConflictDetails({ conflict, choices }: Props) {
       <Disputes conflict={conflict} choices={choices} />
       <ChangesCard title={t('Your work on it')} changes={conflict.orphans} />
       <ChangesCard title={t('Kept, whichever you choose')} changes={conflict.facts} />
-      {!!note && (
-        <Text variant="value" tone="muted">
-          {note}
-        </Text>
-      )}
+      {!!note && <DetailText>{note}</DetailText>}
     </>
   );
 }

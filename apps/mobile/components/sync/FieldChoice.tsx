@@ -7,10 +7,9 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { useLargeText } from '@/components/kit/layout';
 import { RadioMark } from '@/components/kit/RadioRows';
-import { ShareKey } from '@/components/kit/ShareBar';
-import { SpeciesBar } from '@/components/kit/SpeciesBar';
+import { ShareKey, SpeciesBar } from '@/components/kit/ShareBar';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
 import { makeStyles, radius, size, space, useTheme } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
@@ -56,16 +55,12 @@ export function SideChoice({ words, bylines, picture, chosen, onChoose }: SidePr
         >
           <Stack row gap="sm">
             <RadioMark checked={side === chosen} />
-            <Text variant="value" tone="muted">
-              {label}
-            </Text>
+            <DetailText>{label}</DetailText>
           </Stack>
           {picture?.(side)}
           <Text variant={isProse ? 'body' : 'heading'}>{words[side]}</Text>
           {!!bylines?.[side] && (
-            <Text variant="value" tone="muted">
-              {abreast ? bylines[side].replace(' · ', '\n') : bylines[side]}
-            </Text>
+            <DetailText>{abreast ? bylines[side].replace(' · ', '\n') : bylines[side]}</DetailText>
           )}
         </Touchable>
       ))}
@@ -85,12 +80,12 @@ export function FieldChoice({
 
   return (
     <Stack gap="sm" role="radiogroup" aria-label={name}>
-      <Text variant="value" tone="muted">
+      <DetailText>
         {dotted(
           name,
           wasKnown && t('was {{value}}', { value: quotedWords(ref.entity, field, earlier) }),
         )}
-      </Text>
+      </DetailText>
       {(field === 'geometry' || field === 'points') && <BothShapes dispute={dispute} />}
       <SideChoice
         {...choosing}

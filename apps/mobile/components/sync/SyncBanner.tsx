@@ -6,9 +6,8 @@ import { StyleSheet, View } from 'react-native';
 import { Pill } from '@/components/kit/Pill';
 import { useRefusedPhotos, useUnsentPhotoCount } from '@/stores/photos/photos';
 import { isOnItsWay, syncStatus$, useHeldUp } from '@/stores/sync';
-import { bannerWords, type Tally } from './bannerWords';
-import { CHANGE_STATES } from './changeStates';
 import { useLeftDrafts } from './leftDrafts';
+import { bannerWords, CHANGE_STATES, type Tally } from './syncWords';
 
 function lookOf({ conflicts, failed, lost, waiting, photos, drafts }: Tally, deviceFails: boolean) {
   if (failed > 0 || deviceFails) return CHANGE_STATES.failed;

@@ -6,7 +6,7 @@ import { Card } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';
 import { Stack } from '@/components/kit/Stack';
 import { Tag } from '@/components/kit/Tag';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 
 const MAX_LINES = 8;
@@ -35,9 +35,7 @@ export function UnsentCard({ words, detail, body, tag, reason, onDiscard, childr
           <Text variant="label" numberOfLines={MAX_LINES}>
             {words}
           </Text>
-          <Text variant="value" tone="muted">
-            {detail}
-          </Text>
+          <DetailText>{detail}</DetailText>
         </Stack>
         {body}
         {!!reason && (

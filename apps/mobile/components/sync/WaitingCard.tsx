@@ -6,14 +6,14 @@ import type { WaitingChange } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { confirm } from '@/components/kit/dialog';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { makeStyles, radius, space } from '@/constants/theme';
 import { dotted, formatDateTime } from '@/helpers/format';
 import { replica } from '@/stores/replica';
 import { waiting$ } from '@/stores/sync';
 import { ChangeList, ChangesCard } from './ChangeList';
-import { CHANGE_STATES } from './changeStates';
+import { CHANGE_STATES } from './syncWords';
 import { UnsentCard } from './UnsentCard';
 
 function consequence(cards: WaitingChange[]): string {
@@ -67,9 +67,7 @@ function BothValues({ change }: { change: WaitingChange }) {
     <Stack row gap="sm">
       {sides.map(({ place, values }) => (
         <Stack key={place} grow gap="xxs" style={side}>
-          <Text variant="value" tone="muted">
-            {place}
-          </Text>
+          <DetailText>{place}</DetailText>
           <Text variant="label">{listedValues(change.ref.entity, toldFields(change), values)}</Text>
         </Stack>
       ))}

@@ -4,7 +4,7 @@ import type { KeptDraft } from '@tallmo/replica';
 import { navigationRef, showPlans } from '@/components/kit/navigation';
 import { mapRequest$ } from '@/components/notes/mapRequest';
 import { openForms$, routeOfForm, useDrafts } from '@/stores/drafts';
-import { planView$ } from '@/stores/plan';
+import { planView$, standById } from '@/stores/plan';
 
 /** The drafts whose form is neither open nor away at the map. */
 export function useLeftDrafts(): KeptDraft[] {
@@ -20,7 +20,7 @@ export function standIdOfDraft({ ref, key }: KeptDraft): string | undefined {
 
 export function draftName(draft: KeptDraft): string {
   // A record that was never saved has no stand yet, but its form's route names one.
-  const stand = planView$.peek()?.get('stand', standIdOfDraft(draft) ?? '');
+  const stand = standById(standIdOfDraft(draft));
   return recordName({ ...draft, standNumber: draft.standNumber ?? stand?.number });
 }
 

@@ -1,11 +1,12 @@
+import { formatDate, isoDay } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import { describeChange } from '@tallmo/domain/wording/changes';
 import type { KeptDraft, WaitingChange } from '@tallmo/replica';
 import dayjs from 'dayjs';
-import { dotted, formatDate, isoDay } from '@/helpers/format';
+import { dotted } from '@/helpers/format';
 import type { TextFile } from '@/services/saveFile';
-import { CHANGE_STATES } from './changeStates';
 import { draftName } from './leftDrafts';
+import { CHANGE_STATES } from './syncWords';
 
 // A file is read later, when "today" would mislead.
 const stamp = (moment?: string) => `${formatDate(moment)} ${dayjs(moment).format('HH:mm')}`;

@@ -7,7 +7,7 @@ import {
 import type { ColumnChoice, MatchedFile } from '@tallmo/domain/transfer/wire';
 import { Fragment, useState } from 'react';
 import { Card, CardLine } from '@/components/kit/Card';
-import { ChoiceChips } from '@/components/kit/ChoiceChips';
+import { ChoiceChips } from '@/components/kit/Chip';
 import { Row } from '@/components/kit/Row';
 import { optionsOf } from '@/components/kit/Select';
 

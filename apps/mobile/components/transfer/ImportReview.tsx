@@ -1,10 +1,13 @@
 import { t } from '@tallmo/domain/language';
-import type { ImportOptions, ImportPreview } from '@tallmo/domain/transfer/wire';
+import type { ImportOptions, ImportPreview, Problem } from '@tallmo/domain/transfer/wire';
+import { useState } from 'react';
+import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
+import { Notice } from '@/components/kit/Notice';
 import { RadioRows } from '@/components/kit/RadioRows';
+import { DetailText } from '@/components/kit/Text';
 import { ColumnMatch } from './ColumnMatch';
 import { CrsChoice } from './CrsChoice';
-import { ImportProblems } from './ImportProblems';
 import { ImportTotals } from './ImportTotals';
 import { MeasuredChoice } from './MeasuredChoice';
 
@@ -71,5 +74,31 @@ export function ImportReview({ preview, options, onChange, measured, onMeasured 
         />
       ))}
     </>
+  );
+}
+
+const SHOWN_AT_FIRST = 3;
+
+interface ImportProblemsProps {
+  title: string;
+  tone: 'danger' | 'warning';
+  problems: Problem[];
+}
+
+function ImportProblems({ title, tone, problems }: ImportProblemsProps) {
+  const [showAll, setShowAll] = useState(false);
+  if (problems.length === 0) return null;
+  const shown = showAll ? problems : problems.slice(0, SHOWN_AT_FIRST);
+  return (
+    <Notice tone={tone} title={title}>
+      {shown.map(({ message }, index) => (
+        <DetailText key={index} selectable>
+          {message}
+        </DetailText>
+      ))}
+      {shown.length < problems.length && (
+        <Button small kind="secondary" label={t('Show all')} onPress={() => setShowAll(true)} />
+      )}
+    </Notice>
   );
 }

@@ -9,7 +9,7 @@ import { View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import { Card } from '@/components/kit/Card';
 import { Figures } from '@/components/kit/Figures';
-import { Text } from '@/components/kit/Text';
+import { DetailText } from '@/components/kit/Text';
 import { makeStyles, radius, space, useTheme } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 
@@ -57,13 +57,13 @@ export function ImportTotals({
           { label: t('Volume', { context: 'total' }), value: formatVolume(volumeM3) },
         ]}
       />
-      <Text variant="value" tone="muted" centered>
+      <DetailText centered>
         {dotted(
           countryName,
           place,
           operations > 0 && plural(operations, '{{count}} operation', '{{count}} operations'),
         )}
-      </Text>
+      </DetailText>
     </Card>
   );
 }

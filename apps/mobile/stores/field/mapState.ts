@@ -2,13 +2,13 @@ import { observe } from '@legendapp/state';
 import { joinBoxes, type LonLat } from '@tallmo/domain/geo/geometry';
 import type { TrackPoint } from '@tallmo/domain/records/track';
 import { mapZoom } from '@/constants/map';
+import { showClear } from '@/stores/map/showClear';
 import { camera, viewport$ } from '../map/camera';
 import { activeTool } from '../map/tools';
-import { planView$ } from '../plan';
+import { planView$, standById } from '../plan';
 import { replica } from '../replica';
 import { planState, type Store } from '../scope';
 import { freshFix, position } from './position';
-import { showClear } from './showClear';
 
 /** The map keeps the position in its middle. */
 export const following$ = planState(false);
@@ -52,7 +52,7 @@ export const stopNavigating = () => setDestination(undefined);
 /** The whole way is shown once, as soon as there is a fix. */
 function showWholeWay(here: LonLat) {
   awaitsOverview$.set(false);
-  const stand = planView$.peek()?.get('stand', destinationId$.peek() ?? '');
+  const stand = standById(destinationId$.peek());
   if (stand) showClear(joinBoxes(stand.box, [...here, ...here]));
 }
 

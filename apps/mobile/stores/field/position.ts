@@ -1,11 +1,8 @@
 import { observable, observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
 import { isStale, STALE_AFTER_MS, type Fix } from '@tallmo/domain/field/fix';
-import { standAt } from '@tallmo/domain/field/wayfinding';
-import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { useEffect } from 'react';
 import { watchFixes } from '@/services/location/sensors';
-import { planView$ } from '../plan';
 import type { Store } from '../scope';
 import { snapshot } from '../snapshot';
 import { access$, useInForeground } from './locationAccess';
@@ -70,9 +67,4 @@ export const usePosition = () => useValue(position);
 export function freshFix(): Fix | undefined {
   const fix = position();
   return fix && !isStale(fix, Date.now()) ? fix : undefined;
-}
-
-export function standOfPlanAt(point: LonLat) {
-  const view = planView$.peek();
-  return view && standAt(point, view.list('stand'), (id) => view.boundary(id));
 }

@@ -2,15 +2,24 @@ import { useValue } from '@legendapp/state/react';
 import type { Fix } from '@tallmo/domain/field/fix';
 import { newRecording, withStatus, type Recording } from '@tallmo/domain/field/recording';
 import { t } from '@tallmo/domain/language';
-import { coalesce } from '@tallmo/replica';
+import type { TrackPoint } from '@tallmo/domain/records/track';
+import { coalesce, openRecorder, type LiveTrack, type Recorder } from '@tallmo/replica';
+import { useEffect, useState } from 'react';
 import { errorMessage } from '@/services/httpClient';
 import { askToNotify, startTrackUpdates, stopTrackUpdates } from '@/services/location/trackUpdates';
 import { planView$, recordRef } from '../plan';
 import { replica, signedIn } from '../replica';
 import { accountState, type Store } from '../scope';
 import { session$ } from '../session';
-import { access$, askForLocation, inForeground } from './locationAccess';
-import { openRecorder, type LiveTrack, type Recorder } from './recorder';
+import { useWhenSaved } from './handover';
+import {
+  access$,
+  askForLocation,
+  inForeground,
+  useAccess,
+  useAccessFollowed,
+  useInForeground,
+} from './locationAccess';
 
 /** The track that is being recorded or waits to be saved. Undefined until the disk has answered. */
 export const track$ = accountState<LiveTrack | null | undefined>(undefined);
@@ -89,3 +98,40 @@ export async function saveTrack(
 /** Makes a saved track an area, or with null a line. */
 export const setTrackArea = (trackId: string, closedAreaHa: number | null) =>
   replica().save([{ op: 'update', ref: recordRef('track', trackId), fields: { closedAreaHa } }]);
+
+/** A saved track's points, read from disk. Undefined until then. */
+export function useTrackPoints(trackId: string): readonly TrackPoint[] | undefined {
+  const [read, setRead] = useState<{ trackId: string; points: TrackPoint[] }>();
+  useEffect(() => {
+    void replica()
+      .readWhole(recordRef('track', trackId))
+      .catch(() => undefined)
+      .then((track) => setRead({ trackId, points: track?.points ?? [] }));
+  }, [trackId]);
+  return read?.trackId === trackId ? read.points : undefined;
+}
+
+// What fails here leaves the track as it was, in view on the map.
+const ignore = () => {};
+const dropQuietly = () => dropTrack().catch(ignore);
+
+/** Keeps the GPS in step with the track, so that one that a kill broke off goes on. */
+export function useTrackRecovery(): void {
+  useAccessFollowed();
+  const isRecording = useTrackStatus() === 'recording';
+  const access = useAccess();
+  const foreground = useInForeground();
+
+  useEffect(() => void steerTrackGps(), [isRecording, access, foreground]);
+
+  useEffect(() => {
+    // Leave that was given "only this time" ends with the app.
+    if (isRecording && access === 'unasked') askForLocation().catch(ignore);
+    if (isRecording && access === 'denied') setTrackStatus('paused').catch(ignore);
+  }, [isRecording, access]);
+
+  useWhenSaved(
+    useValue(() => track$.get()?.recording.handedOver),
+    dropQuietly,
+  );
+}

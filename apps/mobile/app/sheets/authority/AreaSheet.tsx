@@ -3,8 +3,7 @@ import { faLayerGroup } from '@fortawesome/free-solid-svg-icons/faLayerGroup';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { sizeHa, type RegisteredArea } from '@tallmo/domain/authority/area';
 import type { AuthorityLayer } from '@tallmo/domain/authority/layer';
-import { standAt } from '@tallmo/domain/field/wayfinding';
-import { formatArea, UNKNOWN } from '@tallmo/domain/figures';
+import { formatArea, formatDate, UNKNOWN } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import { Linking } from 'react-native';
 import { Footnote } from '@/components/authority/AuthorityToggles';
@@ -19,17 +18,14 @@ import { Sheet } from '@/components/kit/Sheet';
 import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { attributions } from '@/helpers/authorityWords';
-import { formatDate } from '@/helpers/format';
 import { useAreas, useCatalogue } from '@/stores/authority';
-import { standName, useFromPlan } from '@/stores/plan';
+import { standName, standOfPlanAt, useFromPlan } from '@/stores/plan';
 
 /** The authority's areas at one place. Several can lie on top of each other. */
 export function AreaSheet({ route, navigation }: ScreenProps<'AuthorityArea'>) {
   const { areaIds, point } = route.params;
   const areas = useAreas('all');
-  const stand = useFromPlan(
-    (view) => point && standAt(point, view.list('stand'), (id) => view.boundary(id)),
-  );
+  const stand = useFromPlan(() => point && standOfPlanAt(point));
   const found = useCatalogue().layers.flatMap((layer) =>
     areaIds.flatMap((id) => {
       const area = areas?.get(id);

@@ -18,7 +18,7 @@ import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { WITHDRAWAL_MEANING } from '@/helpers/authorityWords';
 import { planLayers, useFromLayers, useProtection } from '@/stores/authority';
-import { standName, useRecord, useStandRecords } from '@/stores/plan';
+import { standTitle, useRecord, useStandRecords } from '@/stores/plan';
 
 /** The stands where the layers, or the work that is proposed in them, have changed. */
 export function NewsSheet({ navigation }: ScreenProps<'AuthorityNews'>) {
@@ -67,7 +67,7 @@ function NewsCard({ standId, layerId, kind }: NewsItem) {
     <Card rows>
       <Row
         leading={<HatchSwatch pattern={overlap.layer.pattern} />}
-        label={t('Stand {{name}}', { name: standName(stand) })}
+        label={standTitle(stand)}
         detail={'since' in overlap ? withdrawalWords(overlap) : overlapWords(overlap)}
         onPress={() => navigation.navigate('Stand', { standId })}
       >

@@ -4,7 +4,7 @@ import { overlapWords, withdrawalWords } from '@tallmo/domain/authority/protecti
 import { t } from '@tallmo/domain/language';
 import { CheckAgain, Footnote } from '@/components/authority/AuthorityToggles';
 import { HatchSwatch } from '@/components/authority/HatchSwatch';
-import { OwnStandButton } from '@/components/boundary/OwnStandButton';
+import { OwnStandButton } from '@/components/boundary/ShapeActions';
 import { Button } from '@/components/kit/Button';
 import { Card, CardLine } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
@@ -24,7 +24,7 @@ import {
   WITHDRAWAL_MEANING,
 } from '@/helpers/authorityWords';
 import { planLayers, useCatalogue, useLayerStates, useProtection } from '@/stores/authority';
-import { standName, useRecord } from '@/stores/plan';
+import { standTitle, useRecord } from '@/stores/plan';
 
 const TITLE = t('Authority layers');
 
@@ -51,7 +51,7 @@ export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtect
   return (
     <Sheet
       title={TITLE}
-      subtitle={t('Stand {{name}}', { name: standName(stand) })}
+      subtitle={standTitle(stand)}
       footer={
         <Button kind="secondary" icon={faMap} label={t('Show on map')} onPress={showOnMap.run} />
       }

@@ -11,7 +11,7 @@ import { attempt, workOut } from '@/components/boundary/reshaping';
 import { StandsPicture } from '@/components/boundary/StandsPicture';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
-import { ChoiceChips } from '@/components/kit/ChoiceChips';
+import { ChoiceChips } from '@/components/kit/Chip';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Notice } from '@/components/kit/Notice';
 import { EmptyState } from '@/components/kit/ScreenStates';

@@ -2,14 +2,14 @@ import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { isFull } from '@tallmo/domain/field/recording';
 import { lineOf } from '@tallmo/domain/field/trackLine';
 import { closeWalk } from '@tallmo/domain/geo/rings';
-import { t } from '@tallmo/domain/language';
+import { grouped, t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
+import type { LiveTrack } from '@tallmo/replica';
 import { useMemo, useState } from 'react';
 import { SplitByButton } from '@/components/boundary/ShapeActions';
 import { TrackCard } from '@/components/field/TrackCard';
-import { TrackNotices } from '@/components/field/TrackNotices';
+import { useTrackControls } from '@/components/field/TrackPanel';
 import { TrackUses, useSaveAsNote } from '@/components/field/TrackUses';
-import { useTrackControls } from '@/components/field/useTrackControls';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
@@ -21,9 +21,9 @@ import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { markOf } from '@/stores/field/handover';
 import { showTrack } from '@/stores/field/mapState';
-import type { LiveTrack } from '@/stores/field/recorder';
 import { dropTrack, labelTrack, saveTrack } from '@/stores/field/track';
-import { useMayWrite } from '@/stores/plan';
+import { useMayWrite, usePlan } from '@/stores/plan';
+import { usePlanEntry } from '@/stores/plans';
 
 async function discardTrack() {
   const confirmed = await confirm({
@@ -116,5 +116,54 @@ export function FinishTrack({ track }: { track: LiveTrack }) {
         </Card>
       )}
     </Sheet>
+  );
+}
+
+interface Props {
+  track: LiveTrack;
+  /** What it has been closed into. */
+  area?: { repaired: boolean };
+}
+
+/** What the user should know before saving a track. */
+function TrackNotices({ track: { recording, points }, area }: Props) {
+  const openPlan = usePlan();
+  const ownPlan = usePlanEntry(recording.planId);
+  return (
+    <>
+      {isFull(recording) && (
+        <Notice
+          tone="warning"
+          title={t('The track stopped at {{count}} points', {
+            count: grouped(recording.pointCount),
+          })}
+          detail={t('That is the most that one track holds. Save it, and start another.')}
+        />
+      )}
+      {area?.repaired && (
+        <Notice
+          title={t('Small loops are left out')}
+          detail={t('They come from standing still, turning back or walking past the start.')}
+        />
+      )}
+      {area && points.some(({ afterGap }) => afterGap) && (
+        <Notice
+          tone="warning"
+          title={t('Part of the way was not recorded')}
+          detail={t('The area takes a straight line across each grey gap.')}
+        />
+      )}
+      {openPlan && openPlan.id !== recording.planId && (
+        <Notice
+          tone="warning"
+          title={
+            ownPlan
+              ? t('This track was started in {{plan}}', { plan: ownPlan.name })
+              : t('This track was started in another plan')
+          }
+          detail={t('Saved now, it goes into {{plan}}.', { plan: openPlan.name })}
+        />
+      )}
+    </>
   );
 }

@@ -8,22 +8,20 @@ import { mainSpecies } from '@tallmo/domain/species';
 import { fieldLabel, valueWords } from '@tallmo/domain/wording/fields';
 import { PlotFields } from '@/components/field/PlotFields';
 import { placePlotIn } from '@/components/field/PlotTool';
-import { resultFigures } from '@/components/field/plotWords';
-import { here, savePlot, type PlotDraft } from '@/components/field/savePlot';
+import { here, lastOwnPlot, savePlot, type PlotDraft } from '@/components/field/savePlot';
+import { resultFigures } from '@/components/field/StandPlots';
 import { Card } from '@/components/kit/Card';
 import { FieldError } from '@/components/kit/Field';
 import { Figures } from '@/components/kit/Figures';
 import type { Routes, ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
+import { SpeciesBar } from '@/components/kit/ShareBar';
 import { Sheet } from '@/components/kit/Sheet';
-import { SpeciesBar } from '@/components/kit/SpeciesBar';
-import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
-import { RecordGone } from '@/components/stand/RecordGone';
+import { RecordFormSheet, RecordGone } from '@/components/stand/RecordFormSheet';
 import { dotted, formatDay } from '@/helpers/format';
 import { useRecordForm, type RecordForm } from '@/stores/drafts';
-import { lastOwnPlot } from '@/stores/field/plots';
 import { useGps } from '@/stores/field/position';
-import { planView$, standName, useMayWrite, useRecord, useStandRecords } from '@/stores/plan';
+import { planView$, standTitle, useMayWrite, useRecord, useStandRecords } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
 
 const TITLE = t('Sample plot');
@@ -34,7 +32,7 @@ export function SamplePlotSheet({ route: { params } }: ScreenProps<'SamplePlot'>
   const earlier = useStandRecords('samplePlot', stand?.id ?? '');
   const nameOf = useNameOf();
   const subtitle = dotted(
-    stand && t('Stand {{name}}', { name: standName(stand) }),
+    stand && standTitle(stand),
     !params.plotId && t('plot {{number}}', { number: earlier.length + 1 }),
     plot && nameOf(plot.createdBy),
     plot && formatDay(plot.createdAt),

@@ -5,20 +5,21 @@ import type { Recording } from '@tallmo/domain/field/recording';
 import { formatDate } from '@tallmo/domain/figures';
 import { grouped, t } from '@tallmo/domain/language';
 import dayjs from 'dayjs';
-import { useState } from 'react';
-import { AllTheTimeOffer } from '@/components/field/AllTheTimeOffer';
+import { useEffect, useState } from 'react';
 import { LocationOff } from '@/components/field/LocationOff';
 import { SavedTracks } from '@/components/field/SavedTracks';
-import { useTrackControls } from '@/components/field/useTrackControls';
+import { useTrackControls } from '@/components/field/TrackPanel';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { FieldError } from '@/components/kit/Field';
 import { Figures } from '@/components/kit/Figures';
 import { showTab, useCloseWhen } from '@/components/kit/navigation';
+import { Notice } from '@/components/kit/Notice';
 import { Row } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';
+import { askAllTheTime, mayAskAllTheTime } from '@/services/location/permission';
 import { RECORDS_IN_BACKGROUND } from '@/services/location/trackUpdates';
 import { useAccess, useLocationOff } from '@/stores/field/locationAccess';
 import { following$ } from '@/stores/field/mapState';
@@ -109,5 +110,27 @@ function RunningTrack({ recording }: { recording: Recording }) {
       <Permissions />
       <SavedTracks />
     </Sheet>
+  );
+}
+
+/** Offers the wider permission with its reason, for as long as the system would ask for it. */
+function AllTheTimeOffer() {
+  const granted = useAccess() === 'granted';
+  const [mayAsk, setMayAsk] = useState(false);
+  useEffect(() => void mayAskAllTheTime().then(setMayAsk), []);
+  const ask = useAction(async () => {
+    await askAllTheTime();
+    setMayAsk(false);
+  });
+  if (!granted || !mayAsk) return null;
+  return (
+    <Notice
+      title={t('For long tracks')}
+      detail={t(
+        'If the phone closes Tallmo, a track waits until you open it again. Allow location all the time, and it goes on by itself.',
+      )}
+    >
+      <Button small kind="secondary" label={t('Allow all the time')} onPress={ask.run} />
+    </Notice>
   );
 }

@@ -2,7 +2,7 @@ import { t } from '@tallmo/domain/language';
 import { AuthorityToggles } from '@/components/authority/AuthorityToggles';
 import { SavedTracks } from '@/components/field/SavedTracks';
 import { Card, Section } from '@/components/kit/Card';
-import { ChoiceChips } from '@/components/kit/ChoiceChips';
+import { ChoiceChips } from '@/components/kit/Chip';
 import { optionsOf } from '@/components/kit/Select';
 import { Sheet } from '@/components/kit/Sheet';
 import { BasemapPicker } from '@/components/map/BasemapPicker';

@@ -1,3 +1,5 @@
+import { operationDraftOf, readOperation, seasonIn } from '@tallmo/domain/forms/operationDraft';
+import { asIs, readDraft } from '@tallmo/domain/forms/readDraft';
 import { t } from '@tallmo/domain/language';
 import { wordsOf } from '@tallmo/domain/notes/inbox';
 import type { Note } from '@tallmo/domain/records/note';
@@ -7,12 +9,10 @@ import { Card } from '@/components/kit/Card';
 import { TextField } from '@/components/kit/TextField';
 import { useStandUnder } from '@/components/notes/PlaceRow';
 import { StandChoice } from '@/components/notes/StandChoice';
-import { operationDraftOf, readOperation, seasonIn } from '@/components/stand/operationDraft';
 import { OperationFormFields } from '@/components/stand/OperationFormFields';
-import { asIs, readDraft } from '@/components/stand/readDraft';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { useRecordForm } from '@/stores/drafts';
-import { planView$, recordRef } from '@/stores/plan';
+import { recordRef, standById } from '@/stores/plan';
 import { sheetOfNote } from './sheetOfNote';
 
 /** The note is marked in the same transaction that saves what it has become. */
@@ -43,7 +43,7 @@ function AsOperation({ note }: { note: Note }) {
       read={readOperation}
       beforeSave={async ({ draft }) => {
         const { standId, type } = draft;
-        const stand = planView$.peek()?.get('stand', standId);
+        const stand = standById(standId);
         return !stand || !type || confirmOperation(stand, type, seasonIn(draft));
       }}
     >

@@ -11,8 +11,7 @@ import { TextField } from '@/components/kit/TextField';
 import { MapFields } from '@/components/notes/MapFields';
 import { useLeaveForMap } from '@/components/notes/mapRequest';
 import { noteDraftOf, openNoteForm$, readNote } from '@/components/notes/noteDraft';
-import { PhotosField } from '@/components/notes/PhotosField';
-import { usePhotoAdding } from '@/components/notes/usePhotoAdding';
+import { PhotosField, usePhotoAdding } from '@/components/notes/PhotosField';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { useRecordForm } from '@/stores/drafts';
 

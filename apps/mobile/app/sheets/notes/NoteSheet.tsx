@@ -8,7 +8,7 @@ import { confirmDeletion } from '@/components/kit/dialog';
 import { DeleteRow } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { showOnMap } from '@/components/map/showOnMap';
@@ -58,9 +58,7 @@ function NoteDetail({ note }: { note: Note }) {
           <Text selectable role="heading" aria-level={3} variant="subtitle">
             {note.title}
           </Text>
-          <Text variant="value" tone="muted">
-            {byline}
-          </Text>
+          <DetailText>{byline}</DetailText>
         </Stack>
         {!!note.text && <Text selectable>{note.text}</Text>}
         <NoteTags note={note} />

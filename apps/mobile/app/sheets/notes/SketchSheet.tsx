@@ -18,9 +18,8 @@ import { RoundButton } from '@/components/kit/RoundButton';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { toast } from '@/components/kit/toast';
-import { InkChoice } from '@/components/notes/InkChoice';
 import { openNoteForm$ } from '@/components/notes/noteDraft';
-import { SketchPad } from '@/components/notes/SketchPad';
+import { InkChoice, SketchPad } from '@/components/notes/SketchPad';
 import { size } from '@/constants/theme';
 
 /** The height of the title, the colours and Done. The pad can't be scrolled by, so it must fit. */

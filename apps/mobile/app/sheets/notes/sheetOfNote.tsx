@@ -2,7 +2,7 @@ import { t } from '@tallmo/domain/language';
 import type { Note } from '@tallmo/domain/records/note';
 import type { ComponentType } from 'react';
 import { Sheet } from '@/components/kit/Sheet';
-import { RecordGone } from '@/components/stand/RecordGone';
+import { RecordGone } from '@/components/stand/RecordFormSheet';
 import { useRecord } from '@/stores/plan';
 
 /** The screen of a route that names a note, which its author may delete at any time. */

@@ -3,7 +3,7 @@ import { useNavigation } from '@react-navigation/native';
 import { t } from '@tallmo/domain/language';
 import { BASEMAP_WORDS } from '@tallmo/domain/maps/basemaps';
 import { totalEstimate } from '@tallmo/domain/maps/offlineArea';
-import { sumOfParts, type OfflineArea, type OfflineState } from '@tallmo/replica';
+import { sumOfParts, type OfflineArea, type OfflineState, type PlanEntry } from '@tallmo/replica';
 import { useId, useState } from 'react';
 import useSWR from 'swr';
 import { Button } from '@/components/kit/Button';
@@ -22,7 +22,7 @@ import { formatBytes } from '@/helpers/format';
 import { errorMessage } from '@/services/httpClient';
 import { maps } from '@/stores/maps';
 import { useArea, useOfflineState, usePartStatuses } from '@/stores/offline';
-import { usePlanEntry, type PlanEntry } from '@/stores/plans';
+import { usePlanEntry } from '@/stores/plans';
 
 const TITLE = t('Offline area');
 

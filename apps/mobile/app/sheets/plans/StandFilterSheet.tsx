@@ -3,6 +3,8 @@ import { faCalendar } from '@fortawesome/free-solid-svg-icons/faCalendar';
 import { plural, t } from '@tallmo/domain/language';
 import { OPERATION_LABELS } from '@tallmo/domain/records/operation';
 import { GOAL_CLASSES, standKind, type Stand } from '@tallmo/domain/records/stand';
+import { COLUMN_KEYS, COLUMNS } from '@tallmo/domain/register/columns';
+import { isFiltering, NO_FILTER, type StandFilter } from '@tallmo/domain/register/standQuery';
 import { SPECIES_CLASS_LABELS } from '@tallmo/domain/standClasses';
 import { sortByNumber } from '@tallmo/domain/standOrder';
 import { cellWords } from '@tallmo/domain/wording/fields';
@@ -15,8 +17,6 @@ import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { SwitchRow } from '@/components/kit/SwitchRow';
 import { BADGES } from '@/components/register/StandBadges';
-import { COLUMN_KEYS, COLUMNS } from '@/helpers/register/columns';
-import { isFiltering, NO_FILTER, type StandFilter } from '@/helpers/register/standQuery';
 import { useRecords } from '@/stores/plan';
 import { changeQuery, useRegister } from '@/stores/register';
 

@@ -1,4 +1,5 @@
 import { faFilePdf } from '@fortawesome/free-solid-svg-icons/faFilePdf';
+import { isoDay } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import type { Line, Table } from '@tallmo/domain/reports/report';
 import { useMemo, useState } from 'react';
@@ -11,12 +12,11 @@ import { List } from '@/components/kit/List';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { DetailText, Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { ReportMap } from '@/components/reports/ReportMap';
 import { TableHead, TableLine } from '@/components/reports/TableParts';
 import { space } from '@/constants/theme';
-import { isoDay } from '@/helpers/format';
 import { pause } from '@/helpers/pause';
 import { reportHtml } from '@/helpers/reports/html';
 import { savePdf } from '@/services/saveFile';
@@ -57,9 +57,7 @@ export function ReportSheet({ route }: ScreenProps<'Report'>) {
         <Stack gap="xs">
           <Text variant="value">{report.standing}</Text>
           {report.notes.map((note) => (
-            <Text key={note} variant="value" tone="muted">
-              {note}
-            </Text>
+            <DetailText key={note}>{note}</DetailText>
           ))}
         </Stack>
       </Card>

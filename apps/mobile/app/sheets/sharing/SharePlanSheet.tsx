@@ -5,8 +5,8 @@ import { Sheet } from '@/components/kit/Sheet';
 import { PlanHandOver } from '@/components/sharing/PlanHandOver';
 import { PlanMembers } from '@/components/sharing/PlanMembers';
 import { PlanOrganisation } from '@/components/sharing/PlanOrganisation';
-import { CHANGE_STATES } from '@/components/sync/changeStates';
-import { SyncNowButton } from '@/components/sync/SyncNowButton';
+import { SyncNowButton } from '@/components/sync/SyncNow';
+import { CHANGE_STATES } from '@/components/sync/syncWords';
 import { usePlanEntry } from '@/stores/plans';
 
 export function SharePlanSheet({ route }: ScreenProps<'SharePlan'>) {

@@ -1,11 +1,11 @@
+import { asIs, readDraft } from '@tallmo/domain/forms/readDraft';
 import { t } from '@tallmo/domain/language';
 import { Card } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { TextField } from '@/components/kit/TextField';
-import { asIs, readDraft } from '@/components/stand/readDraft';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { useRecordForm } from '@/stores/drafts';
-import { standName, useRecord } from '@/stores/plan';
+import { standTitle, useRecord } from '@/stores/plan';
 
 const typedIn = ({ standId, text }: { standId: string; text: string }) => ({
   standId: asIs(standId),
@@ -25,7 +25,7 @@ export function CommentSheet({ route }: ScreenProps<'Comment'>) {
       deleteLabel={t('Delete comment')}
       entity="comment"
       title={commentId ? t('Edit comment') : t('Add comment')}
-      subtitle={stand && t('Stand {{stand}}', { stand: standName(stand) })}
+      subtitle={stand && standTitle(stand)}
       form={form}
       read={({ draft, initial }) =>
         readDraft('comment', typedIn(draft), initial && typedIn(initial))

@@ -1,7 +1,7 @@
+import { readStand, standDraftOf } from '@tallmo/domain/forms/standDraft';
 import { t } from '@tallmo/domain/language';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
-import { readStand, standDraftOf } from '@/components/stand/standDraft';
 import { StandFormFields } from '@/components/stand/StandFormFields';
 import { useRecordForm } from '@/stores/drafts';
 import { standName, useRecord } from '@/stores/plan';

@@ -1,4 +1,17 @@
-import { formatArea } from '@tallmo/domain/figures';
+import { formatArea, isoDay } from '@tallmo/domain/figures';
+import {
+  operationDraftOf,
+  readOperation,
+  seasonIn,
+  type OperationDraft,
+} from '@tallmo/domain/forms/operationDraft';
+import {
+  DATE_MEASURED,
+  parseText,
+  pastDay,
+  readDraft,
+  textOf,
+} from '@tallmo/domain/forms/readDraft';
 import { measuredIn, seasonOf, withSeasons } from '@tallmo/domain/growth';
 import { plural, t } from '@tallmo/domain/language';
 import {
@@ -17,7 +30,7 @@ import { useMemo, useState } from 'react';
 import { confirmOperations } from '@/components/authority/confirmOperation';
 import { Button } from '@/components/kit/Button';
 import { Card, CardLine } from '@/components/kit/Card';
-import { ChoiceChips } from '@/components/kit/ChoiceChips';
+import { ChoiceChips } from '@/components/kit/Chip';
 import { DateField } from '@/components/kit/DateField';
 import { FieldError } from '@/components/kit/Field';
 import { Notice } from '@/components/kit/Notice';
@@ -27,16 +40,9 @@ import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { useDiscardGuard } from '@/components/kit/useDiscardGuard';
 import { FieldInput } from '@/components/stand/FieldInput';
-import {
-  operationDraftOf,
-  readOperation,
-  seasonIn,
-  type OperationDraft,
-} from '@/components/stand/operationDraft';
 import { OperationFormFields } from '@/components/stand/OperationFormFields';
-import { DATE_MEASURED, parseText, pastDay, readDraft, textOf } from '@/components/stand/readDraft';
 import { toastUndoable } from '@/components/sync/undo';
-import { dotted, isoDay } from '@/helpers/format';
+import { dotted } from '@/helpers/format';
 import { useProtections } from '@/stores/authority';
 import { planView$, recordRef, standName } from '@/stores/plan';
 import { selection$, useSelectedStands } from '@/stores/register';

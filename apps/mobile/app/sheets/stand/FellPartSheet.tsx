@@ -1,4 +1,16 @@
 import { formatArea } from '@tallmo/domain/figures';
+import {
+  consequencesOf,
+  readWork,
+  workEdits,
+  type HeldProposal,
+} from '@tallmo/domain/forms/consequences';
+import {
+  operationDraftOf,
+  seasonIn,
+  type OperationDraft,
+} from '@tallmo/domain/forms/operationDraft';
+import type { Reading } from '@tallmo/domain/forms/readDraft';
 import { t } from '@tallmo/domain/language';
 import { proposalsOf } from '@tallmo/domain/proposals';
 import { useMemo } from 'react';
@@ -6,23 +18,14 @@ import { confirmOperation } from '@/components/authority/confirmOperation';
 import { attempt, workOut } from '@/components/boundary/reshaping';
 import { StandsPicture } from '@/components/boundary/StandsPicture';
 import { Card } from '@/components/kit/Card';
-import { ChoiceChips } from '@/components/kit/ChoiceChips';
+import { ChoiceChips } from '@/components/kit/Chip';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Notice } from '@/components/kit/Notice';
-import {
-  closingEdit,
-  consequencesOf,
-  editsOf,
-  readWork,
-  type HeldProposal,
-} from '@/components/stand/consequences';
-import { operationDraftOf, seasonIn, type OperationDraft } from '@/components/stand/operationDraft';
 import { OperationFormFields } from '@/components/stand/OperationFormFields';
-import type { Reading } from '@/components/stand/readDraft';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { toastUndoable } from '@/components/sync/undo';
 import { useRecordForm, type RecordForm } from '@/stores/drafts';
-import { standName, useRecord, useStandRecords } from '@/stores/plan';
+import { recordRef, standTitle, useRecord, useStandRecords } from '@/stores/plan';
 import { replica } from '@/stores/replica';
 import { planState } from '@/stores/scope';
 
@@ -69,14 +72,15 @@ export function FellPartSheet({ route }: ScreenProps<'FellPart'>) {
     if (!(await confirmOperation(stand, 'finalFelling', seasonIn(draft), piece.areaHa)))
       return false;
     const fields = { ...typed, standId: piece.id };
+    const work = workEdits(consequences, fields, recordRef);
     // If the split loses a conflict, the felling has still been done, on the stand as it was.
     const felling = {
-      ...(closingEdit(consequences, fields) ?? { op: 'create' as const, ref, fields }),
+      ...(work.closing || { op: 'create' as const, ref, fields }),
       fact: { standId },
     };
     const { edits, label } = workOut({
       ...split.recipe,
-      also: [felling, ...editsOf(consequences)],
+      also: [felling, ...work.edits],
     });
     const seq = await replica().save(edits, {
       ...label,
@@ -92,7 +96,7 @@ export function FellPartSheet({ route }: ScreenProps<'FellPart'>) {
       full
       entity="operation"
       title={t('Fell part of a stand')}
-      subtitle={stand && t('Stand {{stand}}', { stand: standName(stand) })}
+      subtitle={stand && standTitle(stand)}
       form={form}
       read={(held) =>
         consequences

@@ -1,4 +1,5 @@
 import { formatArea } from '@tallmo/domain/figures';
+import { readStand, standDraftOf } from '@tallmo/domain/forms/standDraft';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
 import { t } from '@tallmo/domain/language';
 import { anchorOf, nearestStands } from '@tallmo/domain/notes/place';
@@ -8,7 +9,6 @@ import { useEffect, useMemo, useState } from 'react';
 import { confirmTakings, workOut } from '@/components/boundary/reshaping';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
-import { readStand, standDraftOf } from '@/components/stand/standDraft';
 import { StandFormFields } from '@/components/stand/StandFormFields';
 import { useRecordForm } from '@/stores/drafts';
 import { recordRef, useRecord, useRecords } from '@/stores/plan';

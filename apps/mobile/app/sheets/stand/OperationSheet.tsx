@@ -1,4 +1,11 @@
 import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
+import { consequencesOf, readWork, workEdits } from '@tallmo/domain/forms/consequences';
+import {
+  operationDraftOf,
+  seasonIn,
+  type OperationDraft,
+} from '@tallmo/domain/forms/operationDraft';
+import type { Reading } from '@tallmo/domain/forms/readDraft';
 import { t } from '@tallmo/domain/language';
 import { OPERATION_LABELS } from '@tallmo/domain/records/operation';
 import { confirmOperation } from '@/components/authority/confirmOperation';
@@ -6,15 +13,12 @@ import { openSplit } from '@/components/boundary/openTools';
 import { Card } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
-import { closingEdit, consequencesOf, editsOf, readWork } from '@/components/stand/consequences';
-import { operationDraftOf, seasonIn, type OperationDraft } from '@/components/stand/operationDraft';
 import { OperationFormFields } from '@/components/stand/OperationFormFields';
-import type { Reading } from '@/components/stand/readDraft';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
-import { timingOf, useOperations } from '@/components/stand/useOperations';
+import { timingOf, useOperations } from '@/components/stand/StandOperations';
 import { toastUndoable } from '@/components/sync/undo';
 import { useRecordForm, type RecordForm } from '@/stores/drafts';
-import { recordRef, standName, useRecord, whileHeld } from '@/stores/plan';
+import { recordRef, standTitle, useRecord, whileHeld } from '@/stores/plan';
 import { replica } from '@/stores/replica';
 import { fellingBegun$ } from './FellPartSheet';
 
@@ -47,8 +51,9 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
       const { draft } = open;
       const type = isNewWork(open, fields) && draft.type;
       if (stand && type && !(await confirmOperation(stand, type, seasonIn(draft)))) return false;
-      const closing = consequences && closingEdit(consequences, fields);
-      const edits = consequences ? editsOf(consequences) : [];
+      const { closing, edits = [] } = consequences
+        ? workEdits(consequences, fields, recordRef)
+        : {};
       const label = consequences && { kind: 'recordOperation' };
       const seq = await (closing
         ? replica().save([closing, ...edits], label)
@@ -79,7 +84,7 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
       deleteLabel={status ? undefined : t('Delete operation')}
       entity="operation"
       title={titleOf(route.params)}
-      subtitle={stand && t('Stand {{stand}}', { stand: standName(stand) })}
+      subtitle={stand && standTitle(stand)}
       form={form}
       read={(open) => readWork(open, consequences)}
       save={save}

@@ -1,9 +1,8 @@
-import { t } from '@tallmo/domain/language';
 import type { PlanEntry } from '@tallmo/replica';
 import { HistorySheet, useDeeds } from '@/components/history/HistorySheet';
 import { StandDeedCard } from '@/components/history/StandDeedCard';
 import type { ScreenProps } from '@/components/kit/navigation';
-import { standName, usePlan, useRecord } from '@/stores/plan';
+import { standTitle, usePlan, useRecord } from '@/stores/plan';
 
 export function StandHistorySheet({ route }: ScreenProps<'StandHistory'>) {
   const plan = usePlan();
@@ -17,7 +16,7 @@ function StandHistory({ plan, standId }: { plan: PlanEntry; standId: string }) {
   return (
     <HistorySheet
       history={history}
-      subtitle={stand && t('Stand {{stand}}', { stand: standName(stand) })}
+      subtitle={stand && standTitle(stand)}
       items={history.deeds}
       renderItem={(deed) => <StandDeedCard deed={deed} />}
     />

@@ -7,8 +7,7 @@ import { plural, t } from '@tallmo/domain/language';
 import { isForest, LAND_CLASS_LABELS } from '@tallmo/domain/records/stand';
 import { ProtectionCard } from '@/components/authority/ProtectionCard';
 import { OverlapNotice } from '@/components/boundary/OverlapNotice';
-import { StandShapeActions } from '@/components/boundary/ShapeActions';
-import { DeleteStandRow } from '@/components/boundary/DeleteStandRow';
+import { DeleteStandRow, StandShapeActions } from '@/components/boundary/ShapeActions';
 import { StandFieldActions } from '@/components/field/StandFieldActions';
 import { StandPlots } from '@/components/field/StandPlots';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
@@ -20,14 +19,13 @@ import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { showStand } from '@/components/map/showOnMap';
 import { useMapStrip } from '@/components/map/standInSight';
-import { OtherColumns } from '@/components/stand/OtherColumns';
-import { RecordGone } from '@/components/stand/RecordGone';
+import { RecordGone } from '@/components/stand/RecordFormSheet';
 import { StandComments } from '@/components/stand/StandComments';
-import { MoreFacts, StandFigures, StandSpecies } from '@/components/stand/StandFacts';
+import { MoreFacts, OtherColumns, StandFigures, StandSpecies } from '@/components/stand/StandFacts';
 import { StandNotices } from '@/components/stand/StandNotices';
 import { StandOperations } from '@/components/stand/StandOperations';
 import { dotted, formatDay } from '@/helpers/format';
-import { standName, useMayWrite, useRecord } from '@/stores/plan';
+import { standTitle, useMayWrite, useRecord } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
 
 export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Stand'>) {
@@ -54,7 +52,7 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
   };
   return (
     <Sheet
-      title={t('Stand {{stand}}', { stand: standName(stand) })}
+      title={standTitle(stand)}
       subtitle={isForest(stand) ? undefined : LAND_CLASS_LABELS[stand.landClass]}
       action={mayEdit ? edit : undefined}
       headroom={mapStrip}

@@ -14,7 +14,7 @@ import { useChoices } from '@/components/sync/conflictChoices';
 import { ConflictDetails } from '@/components/sync/ConflictDetails';
 import { conflictTitle } from '@/components/sync/conflictWords';
 import { continueDraft } from '@/components/sync/leftDrafts';
-import { SyncNowButton } from '@/components/sync/SyncNowButton';
+import { SyncNowButton } from '@/components/sync/SyncNow';
 import { useConflicts, useWithAuthors } from '@/stores/conflicts';
 import { useDrafts } from '@/stores/drafts';
 

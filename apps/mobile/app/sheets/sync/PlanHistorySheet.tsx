@@ -1,4 +1,5 @@
 import { faClockRotateLeft } from '@fortawesome/free-solid-svg-icons/faClockRotateLeft';
+import { isoDay } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import { groupBy } from '@tallmo/domain/lists';
 import { fieldWords } from '@tallmo/domain/wording/changes';
@@ -9,11 +10,11 @@ import { useMemo, useState } from 'react';
 import { DeedRow } from '@/components/history/DeedRow';
 import { HistorySheet, useDeeds, type Deed } from '@/components/history/HistorySheet';
 import { Card, Section } from '@/components/kit/Card';
-import { ChoiceChips } from '@/components/kit/ChoiceChips';
+import { ChoiceChips } from '@/components/kit/Chip';
 import { EmptyState } from '@/components/kit/ScreenStates';
 import { optionsOf } from '@/components/kit/Select';
 import { ChangeList } from '@/components/sync/ChangeList';
-import { dotted, formatDay, isoDay } from '@/helpers/format';
+import { dotted, formatDay } from '@/helpers/format';
 import { usePlan, useRecords } from '@/stores/plan';
 import { replica } from '@/stores/replica';
 

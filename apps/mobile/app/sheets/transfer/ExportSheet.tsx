@@ -12,8 +12,8 @@ import { RadioRows } from '@/components/kit/RadioRows';
 import { Sheet } from '@/components/kit/Sheet';
 import { useAction } from '@/components/kit/useAction';
 import { FollowList } from '@/components/register/FollowList';
-import { useChosenStands } from '@/stores/chosenStands';
 import { usePlan, usePlanView } from '@/stores/plan';
+import { useChosenStands } from '@/stores/register';
 import { useOffline, useWaiting } from '@/stores/sync';
 import { exportPlan, isMadeOnServer, type ExportFormat } from '@/stores/transfer/exportPlan';
 

@@ -1,13 +1,8 @@
-import { asShown, DATED_FIGURES, measuredIn, seasonOf, withSeasons } from '@tallmo/domain/growth';
-import { recordOf } from '@tallmo/domain/lists';
-import {
-  PLAIN_FIELDS,
-  standKind,
-  type PlainField,
-  type StandFields,
-} from '@tallmo/domain/records/stand';
-import { mixOf, mixTotal, type SpeciesMix } from '@tallmo/domain/species';
-import { hasNoTrees } from '@tallmo/domain/standClasses';
+import { asShown, DATED_FIGURES, measuredIn, seasonOf, withSeasons } from '../growth';
+import { recordOf } from '../lists';
+import { PLAIN_FIELDS, standKind, type PlainField, type StandFields } from '../records/stand';
+import { mixOf, mixTotal, type SpeciesMix } from '../species';
+import { hasNoTrees } from '../standClasses';
 import { asIs, parseText, pastDay, readDraft, textOf, type Reading, type Typed } from './readDraft';
 
 export interface StandDraft extends Record<PlainField | 'number' | 'comment', string> {

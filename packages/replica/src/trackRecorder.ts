@@ -1,8 +1,8 @@
 import type { Fix } from '@tallmo/domain/field/fix';
 import { takeFixes, type Recording } from '@tallmo/domain/field/recording';
 import type { TrackPoint } from '@tallmo/domain/records/track';
-import type { Replica } from '@tallmo/replica';
 import pLimit from 'p-limit';
+import type { Replica } from './replica';
 
 export interface LiveTrack {
   recording: Recording;

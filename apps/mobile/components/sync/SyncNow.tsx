@@ -1,14 +1,14 @@
 import { faArrowsRotate } from '@fortawesome/free-solid-svg-icons/faArrowsRotate';
 import { plural, t } from '@tallmo/domain/language';
+import { Button } from '@/components/kit/Button';
 import { useNow } from '@/components/kit/hooks';
 import { Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
-import { photosWaiting } from '@/components/sync/bannerWords';
-import { SYNC_TROUBLE } from '@/constants/syncTrouble';
 import { formatAgo } from '@/helpers/format';
 import { syncWithPhotos, unsentPhotoCount, useUnsentPhotoCount } from '@/stores/photos/photos';
 import { useSyncStatus, waiting$ } from '@/stores/sync';
+import { photosWaiting, SYNC_TROUBLE } from './syncWords';
 
 async function syncAndTell() {
   const outcome = await syncWithPhotos();
@@ -48,4 +48,12 @@ export function SyncNowRow() {
       onPress={run}
     />
   );
+}
+
+export function SyncNowButton({ grow }: { grow?: boolean }) {
+  const { run, busy } = useAction(async () => {
+    const trouble = SYNC_TROUBLE[await syncWithPhotos()];
+    if (trouble) toast(trouble, 'danger');
+  });
+  return <Button grow={grow} label={t('Sync now')} busy={busy} onPress={run} />;
 }

@@ -1,9 +1,9 @@
 import { observe } from '@legendapp/state';
 import type { Box } from '@tallmo/domain/geo/geometry';
 import { size, space } from '@/constants/theme';
-import { camera, covered$ } from '../map/camera';
-import { toolTapped } from '../map/tools';
-import type { Store } from '../scope';
+import type { Store } from '@/stores/scope';
+import { camera, covered$ } from './camera';
+import { toolTapped } from './tools';
 
 /** Long enough for a slow phone to draw and measure a panel. */
 const SETTLES_MS = 2_000;

@@ -1,12 +1,11 @@
-import { parseTypedNumber, typedNumber } from '@tallmo/domain/figures';
-import { t } from '@tallmo/domain/language';
-import { checkField, type Checked } from '@tallmo/domain/records/checkPayload';
-import { isFigure, type Field } from '@tallmo/domain/records/field';
-import type { Entity, Fields, Values } from '@tallmo/domain/records/kinds';
-import { tidyCode } from '@tallmo/domain/standEdits';
-import { day } from '@tallmo/domain/values';
 import { dequal } from 'dequal';
-import { isoDay } from '@/helpers/format';
+import { isoDay, parseTypedNumber, typedNumber } from '../figures';
+import { t } from '../language';
+import { checkField, type Checked } from '../records/checkPayload';
+import { isFigure, type Field } from '../records/field';
+import type { Entity, Fields, Values } from '../records/kinds';
+import { tidyCode } from '../standEdits';
+import { day } from '../values';
 
 /** What a form's controls hold, by field, each parsed but not yet held to the record's rules. */
 export type Typed<E extends Entity> = { [Field in keyof Fields<E>]?: Checked<unknown> };

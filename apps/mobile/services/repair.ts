@@ -1,6 +1,6 @@
 import { rescue } from '@tallmo/replica';
-import { deleteDatabase, openDatabase } from '@/services/database';
-import { tokenVault } from '@/services/keyValue';
+import { deleteDatabase, openDatabase } from './database';
+import { tokenVault } from './keyValue';
 
 // A browser can't rename a database, so the work goes to a spare one and back. The mark says that
 // the spare holds all of it, so that a repair which is cut short loses nothing.

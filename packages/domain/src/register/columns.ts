@@ -1,9 +1,9 @@
-import { formatNumber, UNKNOWN } from '@tallmo/domain/figures';
-import { ageIn, volumeIn } from '@tallmo/domain/growth';
-import { t } from '@tallmo/domain/language';
-import { recordOf } from '@tallmo/domain/lists';
-import { isOverdue, proposalWords } from '@tallmo/domain/proposals';
-import { isFigure } from '@tallmo/domain/records/field';
+import { formatNumber, UNKNOWN } from '../figures';
+import { ageIn, volumeIn } from '../growth';
+import { t } from '../language';
+import { recordOf } from '../lists';
+import { isOverdue, proposalWords } from '../proposals';
+import { isFigure } from '../records/field';
 import {
   isForest,
   LAND_CLASS_LABELS,
@@ -12,10 +12,10 @@ import {
   standKind,
   type PlainField,
   type Stand,
-} from '@tallmo/domain/records/stand';
-import { mainSpecies, SPECIES } from '@tallmo/domain/species';
-import { mixWords, SPECIES_CLASS_LABELS } from '@tallmo/domain/standClasses';
-import { cellWords } from '@tallmo/domain/wording/fields';
+} from '../records/stand';
+import { mainSpecies, SPECIES } from '../species';
+import { mixWords, SPECIES_CLASS_LABELS } from '../standClasses';
+import { cellWords } from '../wording/fields';
 import type { StandFacts } from './standQuery';
 
 type Facts = Pick<StandFacts, 'proposed' | 'season' | 'nameOf'>;

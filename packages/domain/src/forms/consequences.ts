@@ -1,16 +1,16 @@
-import { parseTypedNumber } from '@tallmo/domain/figures';
-import { offersFor } from '@tallmo/domain/operations';
-import type { Fields } from '@tallmo/domain/records/kinds';
-import type { Stand } from '@tallmo/domain/records/stand';
-import type { ReworkEdit } from '@tallmo/domain/reshaping/rework';
-import { isoDay } from '@/helpers/format';
-import type { RecordForm } from '@/stores/drafts';
-import { recordRef } from '@/stores/plan';
+import { isoDay, parseTypedNumber } from '../figures';
+import { offersFor } from '../operations';
+import type { Entity, Fields } from '../records/kinds';
+import type { Stand } from '../records/stand';
+import type { ReworkEdit } from '../reshaping/rework';
 import { figureIn, readOperation, type OperationDraft } from './operationDraft';
 import { pastDay, readDraft } from './readDraft';
 
 export type HeldProposal = Fields<'operation'> & { id: string };
-type Form = Pick<RecordForm<'operation', OperationDraft>, 'draft' | 'initial'>;
+interface Form {
+  draft: OperationDraft;
+  initial?: HeldProposal;
+}
 
 /** What saving the form does besides storing the operation: the offers, with the user's answers. */
 export function consequencesOf(
@@ -61,29 +61,28 @@ export function readWork(form: Form, consequences: Consequences | undefined) {
   };
 }
 
-/** Marks the proposal as done, in place of a new operation. It keeps its comment unless one is typed. */
-export function closingEdit(
-  { proposal, closes }: Consequences,
-  fields: Partial<Fields<'operation'>>,
+/**
+ * The `edits` go with the operation's own, in one action. `closing` marks the proposal as done, in
+ * place of a new operation, and keeps its comment unless one is typed.
+ */
+export function workEdits(
+  consequences: Consequences,
+  typed: Partial<Fields<'operation'>>,
+  recordRef: <E extends Entity>(
+    entity: E,
+    id?: string,
+  ) => { planId: string; entity: E; id: string },
 ) {
-  if (!proposal || !closes) return undefined;
-  const comment = fields.comment || proposal.comment;
-  return {
-    op: 'update',
-    ref: recordRef('operation', proposal.id),
-    fields: { ...fields, comment },
-  } as const;
-}
-
-/** The edits that go with the operation's own, in one action. */
-export function editsOf({
-  stand,
-  update,
-  updates,
-  outdated,
-  dropsOutdated,
-  followUps,
-}: Consequences) {
+  const { stand, update, updates, proposal, closes, outdated, dropsOutdated, followUps } =
+    consequences;
+  const closing =
+    proposal &&
+    closes &&
+    ({
+      op: 'update',
+      ref: recordRef('operation', proposal.id),
+      fields: { ...typed, comment: typed.comment || proposal.comment },
+    } as const);
   const edits: ReworkEdit[] = [];
   if (update && updates)
     edits.push({ op: 'update', ref: recordRef('stand', stand.id), fields: update });
@@ -93,5 +92,5 @@ export function editsOf({
   }
   for (const { id } of dropsOutdated ? outdated : [])
     edits.push({ op: 'delete', ref: recordRef('operation', id) });
-  return edits;
+  return { closing, edits };
 }

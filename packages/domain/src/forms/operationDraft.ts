@@ -1,10 +1,9 @@
-import { parseTypedNumber } from '@tallmo/domain/figures';
-import { seasonOf } from '@tallmo/domain/growth';
-import { t } from '@tallmo/domain/language';
-import { proposalSeason } from '@tallmo/domain/operations';
-import type { Fields } from '@tallmo/domain/records/kinds';
-import type { Operation, OperationType } from '@tallmo/domain/records/operation';
-import { isoDay } from '@/helpers/format';
+import { isoDay, parseTypedNumber } from '../figures';
+import { seasonOf } from '../growth';
+import { t } from '../language';
+import { proposalSeason } from '../operations';
+import type { Fields } from '../records/kinds';
+import type { Operation, OperationType } from '../records/operation';
 import { asIs, numberText, pastDay, readDraft, type Typed } from './readDraft';
 
 type OperationFields = Fields<'operation'>;

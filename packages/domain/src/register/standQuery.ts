@@ -1,22 +1,18 @@
-import { groupBy } from '@tallmo/domain/lists';
-import { isOverdue, proposalsOf } from '@tallmo/domain/proposals';
-import type { Operation, OperationType } from '@tallmo/domain/records/operation';
+import { groupBy } from '../lists';
+import { isOverdue, proposalsOf } from '../proposals';
+import type { Operation, OperationType } from '../records/operation';
 import {
   isForest,
   LAND_CLASS_LABELS,
   type GoalClass,
   type LandClass,
   type Stand,
-} from '@tallmo/domain/records/stand';
-import {
-  SPECIES_CLASS_LABELS,
-  speciesClassOf,
-  type SpeciesClass,
-} from '@tallmo/domain/standClasses';
-import type { Namer } from '@tallmo/domain/standOrder';
+} from '../records/stand';
+import { SPECIES_CLASS_LABELS, speciesClassOf, type SpeciesClass } from '../standClasses';
+import type { Namer } from '../standOrder';
+import type { StandSort } from './columns';
 
 export type UnsentState = 'waiting' | 'conflict' | 'failed';
-import type { StandSort } from './columns';
 
 /** What the register knows of the stands beyond their own records, by stand id. */
 export interface StandFacts {

@@ -1,5 +1,27 @@
+import { faCloudArrowUp } from '@fortawesome/free-solid-svg-icons/faCloudArrowUp';
+import { faCodeCompare } from '@fortawesome/free-solid-svg-icons/faCodeCompare';
+import { faServer } from '@fortawesome/free-solid-svg-icons/faServer';
+import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
 import { plural, t } from '@tallmo/domain/language';
-import type { SyncStatus } from '@tallmo/replica';
+import type { SyncStatus, WaitingChange } from '@tallmo/replica';
+import type { ComponentProps } from 'react';
+import type { Tag } from '@/components/kit/Tag';
+
+export const CHANGE_STATES = {
+  queued: { label: t('Not sent yet'), icon: faCloudArrowUp, tone: 'waiting' },
+  sending: { label: t('Sending'), icon: faCloudArrowUp, tone: 'waiting' },
+  conflict: { label: t('Conflict'), icon: faCodeCompare, tone: 'danger' },
+  failed: { label: t('Failed'), icon: faTriangleExclamation, tone: 'danger' },
+  lost: { label: t('Missing on the server'), icon: faServer, tone: 'danger' },
+} as const satisfies Record<WaitingChange['state'], ComponentProps<typeof Tag>>;
+
+/** What went wrong in the last sync, and what to do about it. */
+export const SYNC_TROUBLE: Partial<Record<SyncStatus['outcome'] | 'abandoned', string>> = {
+  offline: t('No connection. Tallmo tries again when you have coverage.'),
+  serverTrouble: t("The server isn't answering. Tallmo keeps trying."),
+  storageFull: t('This device is full. Free some space and try again.'),
+  deviceTrouble: t('This device could not store the data. Restart Tallmo.'),
+};
 
 const TROUBLES: Partial<Record<SyncStatus['outcome'], string>> = {
   offline: t('Offline'),
