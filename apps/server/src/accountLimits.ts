@@ -77,8 +77,8 @@ export async function forgetOldRejections(db: Queryable, limits: Settings, userI
 /** Counts in memory, so that a push pays no extra write. A refused device keeps its queue. */
 export function pushAllowance({ ACCOUNT_DAILY_PUSH_MB: mb }: Settings) {
   const sentToday = new RateLimiterMemory({ points: mb * MB, duration: 24 * 60 * 60 });
-  return (userId: string, changes: unknown[]) =>
-    sentToday.consume(userId, JSON.stringify(changes).length).catch((over: RateLimiterRes) => {
+  return (userId: string, bytes: number) =>
+    sentToday.consume(userId, bytes).catch((over: RateLimiterRes) => {
       throw refuse('account_pushes', {
         most: mb,
         waitMinutes: Math.ceil(over.msBeforeNext / 60_000),

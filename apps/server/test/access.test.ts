@@ -2,8 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { expect, test } from 'vitest';
 import { startMapServices } from '../../../dev/mapServices';
 import { createApp } from '../src/app';
-import { APP_ADDRESS } from '../src/paths';
-import { callsOn, furnishedPlan, payloadsFor, send } from './support/everyRoute';
+import { callsOn, furnishedPlan, openCalls, payloadsFor, send } from './support/everyRoute';
 import { change } from './support/plans';
 import { useServer } from './support/useServer';
 
@@ -71,17 +70,16 @@ async function outcomes(scene, attempt: (user) => Promise<number>) {
   return statuses.map((status) => (status < 300 ? 200 : status));
 }
 
-test('the table holds every route but those of sign-in and the pages', () => {
+// The generated bad requests are made from the same calls, so they reach every route too.
+test('every route is in the table, or known to take no token', () => {
   const routesIn = (stack) =>
     stack.flatMap(({ route, handle }) =>
       route
         ? `${Object.keys(route.methods)} `.toUpperCase() + route.path
         : routesIn(handle.stack ?? []),
     );
-  const isOpen = (route: string) =>
-    / \/(auth\/|page\/|health$|,)/.test(route) || route === `GET ${APP_ADDRESS}`;
-  const served = routesIn(createApp(server.context).router.stack).filter((route) => !isOpen(route));
-  expect(served.sort()).toEqual(Object.keys(ROUTES).sort());
+  const served = routesIn(createApp(server.context).router.stack);
+  expect(served.sort()).toEqual(Object.keys({ ...ROUTES, ...openCalls() }).sort());
 });
 
 test('each route answers each caller by their role', async () => {

@@ -115,6 +115,9 @@ export const REFUSALS = {
   push_too_large: tooLarge(({ mb }: { mb: number }) =>
     t('A push can be at most {{mb}} MB.', { mb }),
   ),
+  change_too_large: tooLarge(({ most }: Limit) =>
+    t('A change can hold at most {{most}} values.', { most: grouped(most) }),
+  ),
   push_too_long: tooLarge(({ most }: Limit) =>
     t('A push can hold at most {{most}} changes.', { most: grouped(most) }),
   ),

@@ -43,10 +43,37 @@ export const oneOf = <const Values extends readonly string[]>(values: Values) =>
     rule(() => t('must be one of {{values}}', { values: values.join(', ') })),
   );
 
-export const list = <Item extends z.ZodType>(item: Item) =>
-  z.array(
-    item,
-    rule(() => t('must be a list')),
+/** Checks items up to the first fault. Zod would word one for each, which for a million takes seconds. */
+export const eachItem =
+  <Item extends z.ZodType>(item: Item) =>
+  (given: unknown[], context: z.RefinementCtx) => {
+    const checked: z.output<Item>[] = [];
+    for (const value of given) {
+      const { data, error } = item.safeParse(value);
+      if (error) {
+        const [{ message, path }] = error.issues as [z.core.$ZodIssue];
+        context.addIssue({ code: 'custom', message, path: [checked.length, ...path] });
+        return z.NEVER;
+      }
+      checked.push(data);
+    }
+    return checked;
+  };
+
+export const list = <Item extends z.ZodType>(item: Item, most = Infinity, tooMany?: () => string) =>
+  z
+    .array(
+      z.unknown(),
+      rule(() => t('must be a list')),
+    )
+    .max(most, { error: tooMany })
+    .transform(eachItem(item));
+
+/** An object with these fields alone. Zod's own message would quote every other, whatever it holds. */
+export const fieldsOf = <Shape extends z.ZodRawShape>(shape: Shape) =>
+  z.strictObject(
+    shape,
+    rule(() => t('can hold only {{names}}', { names: Object.keys(shape).join(', ') })),
   );
 
 export const id = z.guid(rule(() => t('must be a UUID'))).toLowerCase();

@@ -34,7 +34,12 @@ export async function receiveFiles(
   const receive = multer({
     dest: scratch,
     defParamCharset: 'utf8',
-    limits: { fileSize: LIMITS.importBytes + 1, fields: 1, fieldSize: FORM_BYTES },
+    limits: {
+      fileSize: LIMITS.importBytes,
+      fields: 1,
+      fieldSize: FORM_BYTES,
+      fieldNestingDepth: 0,
+    },
   }).fields(FILE_ROLES.map((name) => ({ name, maxCount: 1 })));
 
   const fault = await new Promise<unknown>((done) => receive(request, response, done));

@@ -8,7 +8,13 @@ import { parseRequest, refuse } from '../http/errors';
 import { readPicture, type Picture } from './picture';
 
 const parse = multer({
-  limits: { fileSize: LIMITS.photoBytes, files: 1, fields: 10, fieldSize: 1_000 },
+  limits: {
+    fileSize: LIMITS.photoBytes,
+    files: 1,
+    fields: 10,
+    fieldSize: 1_000,
+    fieldArrayIndexLimit: 10,
+  },
 }).any();
 
 export const photoForm: RequestHandler = (request, response, next) =>

@@ -7,12 +7,13 @@ import { pushAllowance } from '../accountLimits';
 import { requireUser, senderOf, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
 import { parseRequest, refuse } from '../http/errors';
-import { jsonBody } from '../http/jsonBody';
+import { jsonBytes } from '../http/jsonBody';
 import { requireMember } from '../plans/access';
 import { answerInEpoch } from './epoch';
 import { accountFeed } from './pull/accountFeed';
 import { gzipPage, pageBytes, waitForPage } from './pull/page';
 import { planFeed } from './pull/planFeed';
+import { changesIn } from './push/body';
 import { pushChanges } from './push/push';
 import { readHistory } from './store/history';
 
@@ -25,7 +26,7 @@ const atMost = (max: number, min: number, error: string) =>
     .min(min, error)
     .transform((value) => Math.min(value, max));
 
-const pullQuery = z.object({
+export const pullQuery = z.object({
   plan: z.string('Name one plan.').min(1, 'Name one plan.').toLowerCase().optional(),
   since: z.string('Give one cursor.').optional(),
   wait: atMost(LIMITS.pollSeconds, 0, 'wait must be a number of seconds.').default(0),
@@ -35,7 +36,7 @@ const pullQuery = z.object({
   list: z.literal('changes', 'list can only be "changes".').optional(),
 });
 
-const historyQuery = z.object({
+export const historyQuery = z.object({
   before: z.coerce.number('before must be a seq.').int('before must be a seq.').optional(),
   limit: atMost(LIMITS.pullRecords, 1, 'limit must be 1 or more.').transform(Math.floor).optional(),
   with: z.enum(['work', 'taken'], 'with can only be "work" or "taken".').optional(),
@@ -67,7 +68,7 @@ function pullIn(request: Request, response: Response) {
 
 export function syncRoutes(context: Context): Router {
   const signedIn = requireUser(context);
-  const pushBody = jsonBody(
+  const pushBody = jsonBytes(
     LIMITS.pushBytes,
     refuse('push_too_large', { mb: LIMITS.pushBytes / 1e6 }),
   );
@@ -77,13 +78,9 @@ export function syncRoutes(context: Context): Router {
   const router = Router();
 
   router.post('/sync/push', signedIn, pushBody, async (request, response) => {
-    const sent: unknown = request.body;
-    if (!Array.isArray(sent)) throw refuse('push_not_a_list');
-    if (sent.length > LIMITS.pushChanges) {
-      throw refuse('push_too_long', { most: LIMITS.pushChanges });
-    }
+    const sent = await changesIn(request.body);
     const { ofAccount, ofPlan: pull } = pullIn(request, response);
-    await countPush(ofAccount.userId, sent);
+    await countPush(ofAccount.userId, request.body.length);
     const push = { ...senderOf(response), sent, seenEpoch: ofAccount.seenEpoch, pull };
     const { epoch, reply, news } = await pushChanges(context, push);
     const json = JSON.stringify(reply);

@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { APP_ADDRESS } from '../../src/paths';
 import { jpeg, postPhoto } from './photos';
 import { change, push, revoke, share, sharedPlan, square } from './plans';
 
@@ -50,12 +51,21 @@ export function callsOn({ planId, standId, key, photo, orgId, owner }): Record<s
   const organisation = `/organisations/${orgId}`;
   const members = `${organisation}/members`;
   const boundaries = new File([STANDS_FILE], 'stands.geojson');
+  const options = JSON.stringify({
+    crs: 'EPSG:4326',
+    layer: 'stands.geojson',
+    axes: 'as-written',
+    measured: '2018-06-01',
+    map: [{ field: 'number', column: 'number', file: 'boundaries' }],
+    language: 'sv',
+  });
+  const pull = `plan=${planId}&limit=10&wait=0&geometry=packed&stands=text&list=changes&since=`;
   return {
     'GET /account': { path: '/account' },
     'GET /account/devices': { path: '/account/devices' },
     'DELETE /account/devices{/:id}': { path: `/account/devices/${randomUUID()}` },
-    'POST /sync/push': { path: '/sync/push', json: [] },
-    'GET /sync/pull': { path: `/sync/pull?plan=${planId}&limit=10&wait=0&geometry=packed&since=` },
+    'POST /sync/push': { path: `/sync/push?${pull}`, json: [] },
+    'GET /sync/pull': { path: `/sync/pull?${pull}` },
     'GET /plans/:planId/history{/:recordId}': {
       path: `${plan}/history/${standId}?before=99&limit=9&with=work`,
     },
@@ -65,8 +75,11 @@ export function callsOn({ planId, standId, key, photo, orgId, owner }): Record<s
     'POST /plans/:id/members': { path: `${plan}/members`, json: { email: guest, role: 'viewer' } },
     'DELETE /plans/:id/members/:email': { path: `${plan}/members/${guest}` },
     'POST /plans/:id/owner': { path: `${plan}/owner`, json: { email: owner.email } },
-    'POST /plans/:id/import/preview': { path: `${plan}/import/preview`, form: { boundaries } },
-    'POST /plans/:id/import': { path: `${plan}/import`, form: { boundaries } },
+    'POST /plans/:id/import/preview': {
+      path: `${plan}/import/preview`,
+      form: { boundaries, options },
+    },
+    'POST /plans/:id/import': { path: `${plan}/import`, form: { boundaries, options } },
     'POST /plans/:id/export': {
       path: `${plan}/export`,
       json: { format: 'shapefile', standIds: [standId] },
@@ -87,22 +100,46 @@ export function callsOn({ planId, standId, key, photo, orgId, owner }): Record<s
     'GET /photos/:key': { path: `/photos/${key}` },
     'GET /photos/:key/thumbnail': { path: `/photos/${key}/thumbnail` },
     'GET /tiles': { path: '/tiles' },
-    'GET /tiles/:id/:z/:x/:y': { path: '/tiles/topographic/14/8885/4699' },
+    'GET /tiles/:id/:z/:x/:y': { path: '/tiles/topographic/14/8885/4699?offline=' },
     'GET /layers': { path: '/layers' },
     'GET /layers/:id': { path: '/layers/key-habitats?bbox=15.22,60.635,15.23,60.645' },
     'DELETE /account': { path: '/account' },
   };
 }
 
-export async function send(url: string, route: string, { path, json, form, raw }: any, user?) {
-  const body = form && new FormData();
+/** The same of every other route, for one whose sign-in has come this far. */
+export function openCalls({ attempt = 'none', grant = 'none' } = {}): Record<string, any> {
+  const login = { redirect_uri: '/', code_challenge: 'c'.repeat(43) };
+  return {
+    'GET /health': { path: '/health' },
+    'GET /auth/login': { path: `/auth/login?lang=sv&${new URLSearchParams(login)}` },
+    'POST /auth/login': {
+      path: '/auth/login?lang=sv',
+      typed: { ...login, email: 'guest@example.com', attempt },
+    },
+    'GET /auth/code': { path: `/auth/code?lang=sv&from=web&resent=1&attempt=${attempt}` },
+    'POST /auth/code': { path: '/auth/code?lang=sv', typed: { attempt, code: '000000' } },
+    'GET /auth/name': { path: `/auth/name?lang=sv&from=web&grant=${grant}` },
+    'POST /auth/name': { path: '/auth/name?lang=sv', typed: { grant, name: 'Guest' } },
+    'POST /auth/token': { path: '/auth/token', json: { grant, verifier: 'v', device: 'Phone' } },
+    'DELETE /auth/token': { path: '/auth/token' },
+    'GET /page/inter.woff2': { path: '/page/inter.woff2' },
+    [`GET ${APP_ADDRESS}`]: { path: '/plan/1/map' },
+    'GET /,/index.html': { path: '/index.html' },
+  };
+}
+
+/** `form` is sent as multipart, and `typed` as a page's form. */
+export async function send(url: string, route: string, call: any, user?) {
+  const { path, json, form, typed, raw } = call;
+  const body = form ? new FormData() : typed && new URLSearchParams(typed);
   for (const [name, value] of Object.entries(form ?? {})) body.append(name, value);
   const reply = await fetch(url + path, {
     method: route.split(' ')[0],
     redirect: 'manual',
     headers: {
       ...(user && { Authorization: `Bearer ${user.token}` }),
-      ...(!form && { 'Content-Type': 'application/json' }),
+      ...(!body && { 'Content-Type': 'application/json' }),
       ...raw?.headers,
     },
     body: raw?.body ?? body ?? JSON.stringify(json),

@@ -1,10 +1,11 @@
 import { randomUUID } from 'node:crypto';
 import { expect } from 'vitest';
 import { launchServer } from '../../../../e2e/support/server';
+import { METERED } from './holds';
 
 /** The server in a process of its own, where a crash is as real as in production. */
 export async function launchWatchedServer() {
-  const server = await launchServer();
+  const server = await launchServer(METERED);
   return {
     ...server,
     async signUp(email = `${randomUUID()}@example.com`) {

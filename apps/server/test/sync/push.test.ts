@@ -1,6 +1,7 @@
 import { randomUUID } from 'node:crypto';
 import { gzipSync } from 'node:zlib';
 import { describe, expect, test } from 'vitest';
+import { send } from '../support/everyRoute';
 import { change, mix, pull, push, sharedPlan, square } from '../support/plans';
 import { useServer } from '../support/useServer';
 
@@ -209,4 +210,22 @@ test('a boundary has a limit on its points, and a reply on its conflicts', async
   ]);
   const stale = Array.from({ length: 1_000 }, () => change(planId, 'stand', standId, 1, {}));
   expect((await editor.request('POST', '/sync/push', stale)).status).toBe(413);
+});
+
+test('a push of megabytes arrives whole and in order, and counts for nothing if it is cut off', async () => {
+  const { owner, planId } = await sharedPlan(server);
+  const sketchPath = '"}],å\\'.repeat(30_000);
+  const notes = [...'abcdefgh'].map((title) =>
+    change(planId, 'note', randomUUID(), 0, { title, sketchPath }),
+  );
+  const post = (body: string) =>
+    send(server.url, 'POST', { path: '/sync/push', raw: { body } }, owner);
+  const stored = async () =>
+    (await pull(owner, planId)).changes.filter(({ entity }) => entity === 'note');
+
+  const json = `\ufeff${JSON.stringify(notes, null, 2)}\n`;
+  expect((await post(json.slice(0, -3))).status).toBe(400);
+  expect(await stored()).toEqual([]);
+  await post(json);
+  expect(await stored()).toMatchObject(notes.map(({ payload }) => ({ data: payload })));
 });

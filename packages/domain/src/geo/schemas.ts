@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { grouped, t } from '../language';
 import { LIMITS } from '../limits';
-import { rule } from '../values';
+import { eachItem, rule } from '../values';
 import { pointsOf, roundDegrees, type Boundary, type LonLat, type Shape } from './geometry';
 import { areaFault, boundaryFault } from './validity';
 
@@ -28,7 +28,8 @@ const ring = line(4, () => t('needs at least three corners')).refine(
   rule(() => t('must end where it starts')),
 );
 const NEEDS_OUTLINE = rule(() => t('needs an outline'));
-const rings = z.array(ring, NEEDS_OUTLINE).min(1, NEEDS_OUTLINE);
+const oneOrMore = z.array(z.unknown(), NEEDS_OUTLINE).min(1, NEEDS_OUTLINE);
+const rings = oneOrMore.transform(eachItem(ring));
 
 const point = z.object({
   type: z.literal('Point'),
@@ -41,7 +42,7 @@ const lineString = z.object({
 const polygon = z.object({ type: z.literal('Polygon'), coordinates: rings });
 const multiPolygon = z.object({
   type: z.literal('MultiPolygon'),
-  coordinates: z.array(rings, NEEDS_OUTLINE).min(1, NEEDS_OUTLINE),
+  coordinates: oneOrMore.transform(eachItem(rings)),
 });
 
 export const pointLimitRule = () =>

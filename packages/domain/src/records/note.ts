@@ -1,14 +1,13 @@
 import { shape } from '../geo/schemas';
 import { t } from '../language';
 import { LIMITS } from '../limits';
-import { list, requiredText, rule } from '../values';
+import { list, requiredText } from '../values';
 import { field, optional } from './field';
 import { defineKind, type Stamp, type ValuesOf } from './kind';
 
 const photoKey = requiredText(100);
-const photoKeys = list(photoKey).max(
-  LIMITS.notePhotos,
-  rule(() => t('can be at most {{most}}', { most: LIMITS.notePhotos })),
+const photoKeys = list(photoKey, LIMITS.notePhotos, () =>
+  t('can be at most {{most}}', { most: LIMITS.notePhotos }),
 );
 
 export const noteKind = defineKind({

@@ -1,21 +1,18 @@
-import { z } from 'zod';
+import type { z } from 'zod';
 import { t } from '../language';
 import { SPECIES } from '../species';
-import { decimal, list, oneOf, rule, whole } from '../values';
+import { decimal, fieldsOf, list, oneOf, whole } from '../values';
 import { field } from './field';
 import { defineKind, type Stamp, type ValuesOf } from './kind';
 import { standKind } from './stand';
 
 const MAX_ROWS = 500;
 const rows = <Row extends z.ZodType>(row: Row) =>
-  list(row).max(
-    MAX_ROWS,
-    rule(() => t('can have at most {{most}} rows', { most: MAX_ROWS })),
-  );
+  list(row, MAX_ROWS, () => t('can have at most {{most}} rows', { most: MAX_ROWS }));
 
 const species = oneOf(SPECIES);
-export const treeRow = z.strictObject({ species, count: whole(0, 10_000), dbhCm: decimal(0, 500) });
-export const basalAreaRow = z.strictObject({ species, m2Ha: decimal(0, 200) });
+export const treeRow = fieldsOf({ species, count: whole(0, 10_000), dbhCm: decimal(0, 500) });
+export const basalAreaRow = fieldsOf({ species, m2Ha: decimal(0, 200) });
 const { ageYears, heightM, volumeM3Ha } = standKind.fields;
 
 export const samplePlotKind = defineKind({

@@ -51,17 +51,20 @@ const MAX_OTHER_COLUMNS = 255;
 
 /** Columns of an imported file that match no field. */
 const otherColumns = z
-  .record(
-    text(LIMITS.nameLength),
-    z.union(
-      [text(LIMITS.textLength), z.number(), z.boolean(), z.null()],
-      rule(() => t('must be plain values')),
-    ),
-    rule(() => t('must be named values')),
-  )
-  .refine(
-    (columns) => Object.keys(columns).length <= MAX_OTHER_COLUMNS,
+  .custom(
+    (columns) =>
+      typeof columns !== 'object' || Object.keys(columns ?? {}).length <= MAX_OTHER_COLUMNS,
     rule(() => t('can be at most {{most}}', { most: MAX_OTHER_COLUMNS })),
+  )
+  .pipe(
+    z.record(
+      text(LIMITS.nameLength),
+      z.union(
+        [text(LIMITS.textLength), z.number(), z.boolean(), z.null()],
+        rule(() => t('must be plain values')),
+      ),
+      rule(() => t('must be named values')),
+    ),
   );
 
 export const standKind = defineKind({

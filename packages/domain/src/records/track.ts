@@ -2,11 +2,11 @@ import { z } from 'zod';
 import { pointLimitRule } from '../geo/schemas';
 import { t } from '../language';
 import { LIMITS } from '../limits';
-import { decimal, instant, list, rule, text } from '../values';
+import { decimal, fieldsOf, instant, list, text } from '../values';
 import { field, optional } from './field';
 import { defineKind, type Stamp, type ValuesOf } from './kind';
 
-const trackPoint = z.strictObject({
+const trackPoint = fieldsOf({
   lat: decimal(-90, 90),
   lon: decimal(-180, 180),
   t: instant,
@@ -16,7 +16,7 @@ const trackPoint = z.strictObject({
 });
 export type TrackPoint = z.output<typeof trackPoint>;
 
-const points = list(trackPoint).max(LIMITS.geometryPoints, rule(pointLimitRule));
+const points = list(trackPoint, LIMITS.geometryPoints, pointLimitRule);
 
 export const trackKind = defineKind({
   label: t('Track'),

@@ -2,7 +2,7 @@ import { z } from 'zod';
 import type { Box } from '../geo/geometry';
 import { LANGUAGE_NAMES, t, type Language } from '../language';
 import { LIMITS } from '../limits';
-import { id } from '../values';
+import { eachItem, id } from '../values';
 import { IMPORT_FIELDS, type ImportField } from './importFields';
 
 export const FILE_ROLES = ['boundaries', 'register'] as const;
@@ -82,7 +82,11 @@ export const exportRequest = z
       format: z
         .enum(['whole', 'shapefile'], 'format must be "whole" or "shapefile".')
         .default('whole'),
-      standIds: z.array(id, 'standIds must be a list.').max(LIMITS.planStands).optional(),
+      standIds: z
+        .array(z.unknown(), 'standIds must be a list.')
+        .max(LIMITS.planStands)
+        .transform(eachItem(id))
+        .optional(),
     },
     'The body must be an object.',
   )

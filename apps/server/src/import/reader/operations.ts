@@ -16,7 +16,9 @@ import { inEveryLanguage } from './columnNames';
 import { standKeys } from './join';
 import { findColumn, matchColumns, type MatchedTable } from './matchColumns';
 
-const MAX_OPERATIONS = 1_000;
+export const MAX_OPERATIONS = 1_000;
+export const tooManyOperations = () =>
+  t('a stand can bring at most {{most}} operations', { most: MAX_OPERATIONS });
 
 const SWEDISH: Record<OperationType, string[]> = {
   preCommercialThinning: ['rojning', 'ungskogsrojning'],
@@ -101,11 +103,7 @@ export function operationsIn(cell: unknown, beside: () => Written): StandOperati
     typeof value === 'object'
       ? [value].flat()
       : worded.map((each) => ({ ...shared, ...(each === felled && harvest), ...each }));
-  if (list.length > MAX_OPERATIONS) {
-    throw new BadValue(
-      t('a stand can bring at most {{most}} operations', { most: MAX_OPERATIONS }),
-    );
-  }
+  if (list.length > MAX_OPERATIONS) throw new BadValue(tooManyOperations());
   return list.map(operationOf);
 }
 

@@ -12,6 +12,7 @@ import { limitColumns, type Row } from '../table';
 import { Refusal, refusal, rowOfStand, standInRow, type Problems } from '../problems';
 import type { boundaryReader, NoBoundary } from './boundaries';
 import { joinRegister, mergeValues } from './join';
+import { MAX_OPERATIONS, tooManyOperations } from './operations';
 import { loneStands, MOST_M3_HA } from './plausibility';
 import type { OtherColumn, RowReader, RowValues } from './rows';
 
@@ -165,6 +166,9 @@ export function* standsOf(
       otherColumns,
       operations: [...operations, ...operationsOf(row)],
     };
+    if (stand.operations.length > MAX_OPERATIONS) {
+      problems.error(`${table.file}, ${rowOfStand(row.line, name)}: ${tooManyOperations()}.`);
+    }
     yield Object.assign({}, standKind.defaults, fields, figures, stand) as NewStand;
   }
 

@@ -1,6 +1,7 @@
 import { keyOf } from '@tallmo/domain/records/kinds';
 import { REFUSALS, refused, type Refused } from '@tallmo/domain/refusals';
 import type { Change, ChangeResult } from '@tallmo/domain/sync/wire';
+import { mapGivingWay } from '../../giveWay';
 import type { Rejection } from '../store/log';
 import { applyChange, logConflict, wholeData } from './apply';
 import { parentOf, refOf, targetOf, type Batch } from './batch';
@@ -77,7 +78,7 @@ function waits(batch: Batch, changes: Change[]): boolean {
 }
 
 /** Applies all of an action's changes or none, and gives each its result. */
-export function answerAction(batch: Batch, action: Envelope[]): ChangeResult[] {
+export async function answerAction(batch: Batch, action: Envelope[]): Promise<ChangeResult[]> {
   const changes = action.filter(isChange);
   if (waits(batch, changes)) return action.map((sent) => remembered(batch, sent) ?? held(sent));
 
@@ -96,7 +97,7 @@ export function answerAction(batch: Batch, action: Envelope[]): ChangeResult[] {
   }
 
   let isWhole = true;
-  const outcomes = action.map((sent) => {
+  const outcomes = await mapGivingWay(action, (sent) => {
     const outcome = remembered(batch, sent) ?? attempt(sent);
     if ('status' in outcome && outcome.status === 'applied') return outcome;
     isWhole = false;

@@ -1,5 +1,7 @@
+import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { boundaryTexts } from '@tallmo/domain/geo/packing';
 import type { Queryable } from '../../db/pool';
+import { mapGivingWay } from '../../giveWay';
 import { readerIds, rememberReaders, saveCounters } from '../../plans/access';
 import { endSharing, enrolOwners, summarisePlan } from '../../plans/lifecycle';
 import { appendToLog } from '../store/log';
@@ -10,12 +12,11 @@ import { changedRecords, type Batch } from './batch';
 export async function writeBatch(db: Queryable, batch: Batch): Promise<void> {
   const changed = changedRecords(batch);
   await writeRecords(db, changed);
-  await writeBoundaries(
-    db,
-    changed.flatMap(({ planId, id, redrawn, boundary }) =>
-      redrawn && boundary ? { planId, id, ...boundaryTexts(boundary) } : [],
-    ),
+  const boundaries = await mapGivingWay(
+    changed.filter(({ redrawn }) => redrawn),
+    ({ planId, id, boundary }) => ({ planId, id, ...boundaryTexts(boundary as Boundary) }),
   );
+  await writeBoundaries(db, boundaries);
   await appendToLog(db, batch, batch.at, batch.log);
   const logged = new Set(batch.log.map((entry) => 'seq' in entry && entry.planId));
   await saveCounters(

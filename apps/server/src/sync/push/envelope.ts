@@ -3,8 +3,9 @@ import { groupBy } from '@tallmo/domain/lists';
 import { ENTITIES, type Values } from '@tallmo/domain/records/kinds';
 import { refused, type Refused } from '@tallmo/domain/refusals';
 import type { Change } from '@tallmo/domain/sync/wire';
-import { id, oneOf, text, whole } from '@tallmo/domain/values';
+import { id, list, oneOf, text, whole } from '@tallmo/domain/values';
 import { z } from 'zod';
+import { mapGivingWay } from '../../giveWay';
 
 const isObject = (value: unknown): value is Values =>
   typeof value === 'object' && value !== null && !Array.isArray(value);
@@ -32,7 +33,7 @@ function fitsTheLog(details: unknown): boolean {
   }
 }
 
-const shape = z
+export const changeSchema = z
   .object({
     id,
     entity: oneOf(ENTITIES),
@@ -47,17 +48,12 @@ const shape = z
     // Nor does a label that can't be kept.
     kind: text(40).optional().catch(undefined),
     details: z.custom<Values>(fitsTheLog).optional().catch(undefined),
-    after: optional(z.array(id, 'must be a list')),
+    after: optional(list(id)),
     seen: optional(z.string('must be a cursor')),
     settles: optional(id),
     lost: optional(flag),
     relayed: optional(flag),
-    was: optional(
-      z.object(
-        { photoKeys: z.array(z.string('must be text'), 'must be a list') },
-        'must be an object',
-      ),
-    ),
+    was: optional(z.object({ photoKeys: list(z.string('must be text')) }, 'must be an object')),
     first: optional(z.object({ epoch: text(100), version, at: text(100) }, 'must be an object')),
   })
   .refine((sent) => sent.op === 'delete' || sent.payload, {
@@ -69,7 +65,7 @@ const shape = z
     error: "must be the plan's own entityId",
   });
 
-const change = z.compile(shape);
+const change = z.compile(changeSchema);
 
 /** What can be read of a change that is not well formed. */
 interface Malformed {
@@ -105,9 +101,9 @@ function openEnvelope(sent: unknown): Envelope {
 }
 
 /** A push's changes in their order, with those of one action together. */
-export function openActions(sent: unknown[]): Envelope[][] {
+export async function openActions(sent: unknown[]): Promise<Envelope[][]> {
   const runs: [Envelope, ...Envelope[]][] = [];
-  for (const envelope of sent.map(openEnvelope)) {
+  for (const envelope of await mapGivingWay(sent, openEnvelope)) {
     const run = runs.at(-1);
     if (envelope.action && envelope.action === run?.[0].action) run.push(envelope);
     else runs.push([envelope]);

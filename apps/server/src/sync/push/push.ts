@@ -1,7 +1,7 @@
 import { LIMITS } from '@tallmo/domain/limits';
 import { groupBy } from '@tallmo/domain/lists';
 import { kindOf } from '@tallmo/domain/records/kinds';
-import type { Authorship, PushReply } from '@tallmo/domain/sync/wire';
+import type { Authorship, ChangeResult, PushReply } from '@tallmo/domain/sync/wire';
 import pg from 'pg';
 import { forgetOldRejections, requirePlanRoom } from '../../accountLimits';
 import type { Context } from '../../context';
@@ -120,13 +120,14 @@ export async function pushChanges(
   push: Push,
 ): Promise<{ epoch: string; reply: Omit<PushReply, 'news'>; news?: Page }> {
   const { sent, pull } = push;
-  const actions = openActions(sent);
+  const actions = await openActions(sent);
   const attempt = () =>
     transaction(context.pool, async (db) => {
       const epoch = await requireEpoch(db, push.seenEpoch);
       const batch = await loadBatch(db, push, epoch, actions.flat());
       batch.newsPlanId = pull?.planId;
-      const results = actions.flatMap((action) => answerAction(batch, action));
+      const results: ChangeResult[] = [];
+      for (const action of actions) results.push(...(await answerAction(batch, action)));
       requireSendable(batch);
       const feeds = await commitBatch(db, batch);
       await keepWithinLimits(db, context, batch);
