@@ -1,4 +1,5 @@
 import { randomUUID } from 'node:crypto';
+import { LIMITS } from '@tallmo/domain/limits';
 import { reshape } from '@tallmo/domain/reshaping/tools';
 import { sortByNumber } from '@tallmo/domain/standOrder';
 import { expect, onTestFinished, test, vi } from 'vitest';
@@ -188,6 +189,33 @@ test('a merge that has synced is undone offline', async () => {
   await sync(mine, theirs);
   expect([mine.waiting(), hectares(theirs)]).toEqual([[], '12: 2.00, 13: 1.00']);
   expect(theirs.view.ofStand('comment', besideId)).toHaveLength(1);
+});
+
+/** More than one push can hold. */
+const manyComments = (device, standId: string) =>
+  Array.from({ length: LIMITS.pushChanges + 1 }, () => ({
+    op: 'create',
+    ref: device.ref(randomUUID(), 'comment'),
+    fields: { standId, text: 'Wet' },
+  }));
+
+test('a reshaping that one push cannot hold is refused, and so is such an undo', async () => {
+  const { mine, splitAt, standId } = await setUp();
+  const split = await save(mine, splitAt(150));
+  await mine.sync();
+  const pieceId = stands(mine)[1].id;
+  await mine.replica.save(manyComments(mine, pieceId));
+
+  const refusal = 'too much to redraw at once. It can change at most 1,000 records';
+  await expect(save(mine, { tool: 'merge', standIds: [standId, pieceId] })).rejects.toThrow(
+    refusal,
+  );
+  expect((await mine.replica.previewUndo(split)).impossible).toContain(refusal);
+  await expect(mine.replica.undo(split)).rejects.toThrow(refusal);
+  expect([mine.cards(), hectares(mine)]).toEqual([
+    ['queued create comment'],
+    '12: 1.50, 12.1: 0.50, 13: 1.00',
+  ]);
 });
 
 test('stands that two people draw offline on the same new ground are listed until repaired', async () => {

@@ -1,8 +1,10 @@
 import { boxesMeet, type Box } from '@tallmo/domain/geo/geometry';
+import { grouped, t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { groupBy } from '@tallmo/domain/lists';
 import type { Entity, Fields, RecordRef } from '@tallmo/domain/records/kinds';
 import type { Recipe } from '@tallmo/domain/reshaping/tools';
+import { ReplicaError } from '../errors';
 import { readCopiesOf } from '../storage/copies';
 import type { Transaction } from '../storage/database';
 import type { Reader } from '../storage/rows';
@@ -59,6 +61,26 @@ export function inParts(changes: LocalChange[]): LocalChange[][] {
   return parts;
 }
 
+/** Stands that only come, or only go, can do so in turns. Any other outlines fit only each other. */
+function mustBeWhole({ changes, recipe }: Pick<Action, 'changes' | 'recipe'>): boolean {
+  const ops = changes.filter(movesGround).map(({ op }) => op);
+  return !!recipe || (ops.length > 1 && ops.some((op) => op === 'update' || op !== ops[0]));
+}
+
+/** The actions that a save is sent as. Half a reshaping would leave an overlap or a gap. */
+export function partsOfSave(action: Pick<Action, 'changes' | 'recipe'>): LocalChange[][] {
+  const parts = inParts(action.changes);
+  if (parts.length < 2 || !mustBeWhole(action)) return parts;
+  const limits = { most: grouped(LIMITS.pushChanges), mb: ACTION_CHARACTERS / 1e6 };
+  throw new ReplicaError(
+    'invalid',
+    t(
+      'This is too much to redraw at once. It can change at most {{most}} records and {{mb}} MB of outlines, so take fewer stands at a time.',
+      limits,
+    ),
+  );
+}
+
 export function labelled(given: SaveLabel | undefined): Pick<Action, 'label' | 'recipe'> {
   if (!given) return {};
   const { kind, details, recipe } = given;
@@ -102,11 +124,9 @@ export async function queueEdits(
   for (const [planId, ofPlan] of groupBy(edits, ({ ref }) => ref.planId)) {
     const action = await buildAction(store, tx, revision, planId, ofPlan, { form, holdOn });
     let seq: number | undefined;
-    const parts = inParts(action.changes);
-    for (const changes of parts) {
+    for (const changes of partsOfSave({ ...action, ...about })) {
       const added = revision.add({ ...action, ...about, changes, seq });
-      // A recipe makes a whole card afresh, never a part of one.
-      if (parts.length === 1) await holdIfBesideHeld(tx, revision, added);
+      await holdIfBesideHeld(tx, revision, added);
       card = seq = added.seq;
     }
     if (ofPlan.some(({ op, ref }) => op === 'create' && ref.entity === 'plan')) {

@@ -24,7 +24,7 @@ import { dependentsOf, dropSteps } from './dependencies';
 import { outlookOf, readOverlaid, unlessDeleted } from './overlay';
 import { readCard } from './queue';
 import { reviseByHand } from './reconcile';
-import { labelled, queueEdits } from './save';
+import { labelled, partsOfSave, queueEdits } from './save';
 import { differingValues, namesIn, pickValues } from './values';
 
 /** The card that a save gave, or an action in a plan's history. */
@@ -196,7 +196,9 @@ export const previewUndo = (store: Store, target: UndoTarget) =>
       const action = await buildAction(store, sql, store.queue, planId, edits);
       if (action.changes.length === 0) throw refuse(NOTHING_TO_UNDO);
       return {
-        changes: action.changes.map((change) => toldChange({ action, change })),
+        changes: partsOfSave(action)
+          .flat()
+          .map((change) => toldChange({ action, change })),
         changedSince,
       };
     } catch (error) {
