@@ -1,5 +1,7 @@
 import { closeSync, openSync, writeSync } from 'node:fs';
 import { expect, test } from 'vitest';
+import { renewEpoch } from '../../../apps/server/src/sync/epoch';
+import { revoke, square } from '../../../apps/server/test/support/plans';
 import { openSqlite } from '../../../dev/device/sqlite';
 import { rescue } from '../src/storage/rescue';
 import { noAnswer, useTwoDevices } from './support/device';
@@ -74,6 +76,22 @@ test('with a page of its queue damaged, it keeps the rest, and says that some is
   const titles = mine.waiting().map(({ values }) => values.title);
   expect([titles[0], titles.at(-1)]).toEqual(['Note 0', 'Note 39']);
   expect(titles.length).toBeGreaterThan(30);
+});
+
+test('a plan that a restored server lacks is rescued too, since no download can bring it', async () => {
+  const { server, mine, owner, editor, planId, standId } = await setUp();
+  await revoke(owner, planId, editor);
+  await renewEpoch(server.pool);
+  await mine.sync();
+  await damage(mine, "SELECT rootpage AS page FROM sqlite_schema WHERE name = 'copies'");
+
+  expect(await repair(mine)).toBe(true);
+  expect(await mine.sync()).toBe('synced');
+  expect([mine.replica.plans(), mine.cards()]).toMatchObject([
+    [{ records: 'here' }],
+    ['lost create plan'],
+  ]);
+  expect(mine.view.boundary(standId)).toEqual(square(0));
 });
 
 test('with nothing left to read, it starts afresh', async () => {

@@ -156,6 +156,24 @@ describe('files', () => {
     await expect.poll(my.stored).toEqual([]);
   });
 
+  test('are not given up to free space while a restored server may lack them', async () => {
+    const { server, my, their, theirs, planId } = await twoAlbums();
+    const { key, noteId } = await my.writeNote();
+    await my.sync();
+    await their.sync();
+    await their.find(key);
+    await server.pool.query('DELETE FROM notes WHERE id = $1', [noteId]);
+    await renewEpoch(server.pool);
+
+    theirs.wire = ({ path }, send) => (path.includes('plan=') ? noAnswer() : send());
+    await their.sync();
+    await their.photos.evict(planId);
+    theirs.wire = undefined;
+    await their.sync();
+    await their.photos.evict(planId);
+    expect([theirs.cards(), their.stored()]).toEqual([['lost create note'], [key]]);
+  });
+
   test('go with a deleted plan, but for an unsent one, which waits to be discarded', async () => {
     const { my, their, owner, planId, key } = await stuckPhoto();
     await their.writeNote();

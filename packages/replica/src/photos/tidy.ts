@@ -89,7 +89,15 @@ export class Tidier {
 
   /** Removes all that the server can give again. */
   async evict(planId: string): Promise<void> {
-    await this.remove(planId, await this.storedKeys(planId));
+    const { store } = this;
+    const stored = await this.storedKeys(planId);
+    // A restored server may have lost any of them, and has lost those of notes that wait to go back.
+    if (store.downloads.get(planId)?.unconfirmed) return;
+    const unsent = new Set(pendingKeys(store, planId).unsent);
+    await this.remove(
+      planId,
+      stored.filter((key) => !unsent.has(key)),
+    );
   }
 
   /** Never one that is unsent. */

@@ -4,7 +4,7 @@ import { refusalWords } from '@tallmo/domain/refusals';
 import { regainGround } from '@tallmo/domain/reshaping/refit';
 import type { Transaction } from '../storage/database';
 import type { Store } from '../store';
-import { removePlan } from '../sync/storePull';
+import { letGo, removePlan } from '../sync/storePull';
 import { PlanView } from '../view/planView';
 import {
   isStuck,
@@ -134,8 +134,9 @@ export const discardCards = (store: Store, seqs: number | number[]) =>
     for (const { change } of steps) {
       const { entity, planId } = change.ref;
       const isUnlisted = !store.planCopies.get(planId)?.version;
-      if (entity === 'plan' && change.op === 'create' && isUnlisted)
-        await removePlan(store, tx, planId);
+      if (entity !== 'plan' || change.op !== 'create' || !isUnlisted) continue;
+      await removePlan(store, tx, planId);
+      letGo(revision, planId);
     }
   });
 

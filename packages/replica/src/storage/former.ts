@@ -18,6 +18,14 @@ export async function keepFormer(tx: Transaction, planId: string): Promise<void>
   );
 }
 
+/** Gives a database that has no copies its former ones, as unconfirmed. */
+export const showFormer = (tx: Transaction) =>
+  tx.exec(`
+    INSERT INTO copies (plan_id, entity, id, json)
+    SELECT plan_id, entity, id, json_set(json, '$.version', 0) FROM former;
+    INSERT INTO shapes
+    SELECT slot, shape FROM copies JOIN former USING (plan_id, entity, id) WHERE shape NOT NULL`);
+
 /** Also removes the copies that no pull has confirmed. */
 export async function forgetFormer(tx: Transaction, planId: string): Promise<void> {
   await tx.run('DELETE FROM former WHERE plan_id = ?', [planId]);
@@ -25,14 +33,6 @@ export async function forgetFormer(tx: Transaction, planId: string): Promise<voi
     `DELETE FROM copies WHERE plan_id = ? AND entity <> 'plan' AND json->>'version' = 0`,
     [planId],
   );
-}
-
-export async function formerPlanVersions(sql: Reader): Promise<Map<string, number>> {
-  const rows = await sql.all<{ id: string; version: number }>(
-    `SELECT id, json->>'version' AS version FROM former WHERE entity = 'plan'`,
-    [],
-  );
-  return new Map(rows.map(({ id, version }) => [id, version]));
 }
 
 /** A record before a restore from backup, and as the server has it now. Each has its shape. */

@@ -1,4 +1,5 @@
 import type { Sql, SqlValue } from '../ports';
+import { showFormer } from './former';
 import { migrate } from './migrations';
 import { runOverRows } from './rows';
 
@@ -56,9 +57,11 @@ export async function rescue(damaged: Sql, fresh: Sql): Promise<boolean> {
     }
     let isWhole = await copy('shelves', "shelf NOT LIKE 'plan/%'");
     for (const table of OWN_TABLES[isOld ? 2 : 'newest']) isWhole = (await copy(table)) && isWhole;
+    if (!isOld) await showFormer(tx);
     await tx.exec(`
       DELETE FROM shelves WHERE shelf = 'marks' AND key = 'listCursor';
-      UPDATE shelves SET json = json_set(json_remove(json, '$.cursor'), '$.complete', json('false'), '$.standsPulled', 0)
+      UPDATE shelves SET json = json_set(json_remove(json, '$.cursor'), '$.standsPulled', 0,
+        '$.complete', json(iif(key IN (SELECT plan_id FROM copies), json->'complete', 'false')))
       WHERE shelf = 'downloads' AND coalesce(json->>'cursor', json->>'syncedAt') NOT NULL`);
     return isWhole;
   });

@@ -8,6 +8,7 @@ import {
   type Action,
   type LocalChange,
 } from '../queue/action';
+import { shownRecord } from '../queue/overlay';
 import { takeSettled, type Revision } from '../queue/queue';
 import { inParts } from '../queue/save';
 import { pickValues, valueNames } from '../queue/values';
@@ -170,6 +171,41 @@ async function sendBack(store: Store, tx: Transaction, revision: Revision, plan:
 }
 
 const AWAITS_OWNER = phrase('Only its owner can send it back, and must then share it again.');
+const WITHDRAWN = phrase(
+  'It has been deleted, or is no longer shared with you. This copy stays until you discard it, since it may hold work that the server has lost.',
+);
+
+/** Gives a plan a card, which keeps it here until it is listed again or the card is discarded. */
+function markLost(store: Store, revision: Revision, plan: Copy, message: string): void {
+  const planId = plan.id;
+  const changes = [{ ...resending(store, planRefOf(planId), plan, []), failure: { message } }];
+  const card = revision
+    .ofPlan(planId)
+    .find((action) => action.state === 'lost' && action.changes[0]?.ref.id === planId);
+  const [planName, createdAt] = [plan.name as string, plan.updatedAt as string];
+  if (card) revision.update(card, { changes });
+  else revision.add({ planId, planName, createdAt, changes, state: 'lost' });
+}
+
+/**
+ * Keeps a plan that a restored server lists as deleted or revoked, since there is no pull to tell
+ * what it has lost of it. False if the device does not show the plan.
+ */
+export async function keepWithdrawnPlan(
+  store: Store,
+  tx: Transaction,
+  revision: Revision,
+  planId: string,
+) {
+  const { planCopies, userId } = store;
+  const held = planCopies.get(planId);
+  if (!held || !shownRecord(held, revision.steps(planRefOf(planId)), userId)) return false;
+  const plan = { ...held, version: 0 };
+  await writePlanCopies(tx, [plan]);
+  tx.afterCommit(() => planCopies.set(planId, plan));
+  markLost(store, revision, plan, WITHDRAWN);
+  return true;
+}
 
 /** Sees to a plan that a restored server does not list. False if the device holds nothing of it. */
 export async function awaitLostPlan(
@@ -186,16 +222,7 @@ export async function awaitLostPlan(
   if (plan?.role === 'owner' && store.downloads.get(planId)?.complete) {
     await sendBack(store, tx, revision, plan);
   } else if (making) revision.update(making, { adrift: undefined });
-  else if (
-    plan &&
-    !revision
-      .ofPlan(planId)
-      .some(({ state, changes }) => state === 'lost' && changes[0]?.ref.id === planId)
-  ) {
-    const changes = [{ ...resending(store, ref, plan, []), failure: { message: AWAITS_OWNER } }];
-    const [planName, createdAt] = [plan.name as string, plan.updatedAt as string];
-    revision.add({ planId, planName, createdAt, changes, state: 'lost' });
-  }
+  else if (plan) markLost(store, revision, plan, AWAITS_OWNER);
   return !!(plan ?? making);
 }
 

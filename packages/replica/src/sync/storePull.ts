@@ -16,11 +16,11 @@ import {
   type OwnEntry,
 } from '../storage/copies';
 import type { Transaction } from '../storage/database';
-import { forgetFormer, formerPlanVersions } from '../storage/former';
+import { forgetFormer } from '../storage/former';
 import { readShapes } from '../storage/shapes';
 import { clearShelf, planShelfName } from '../storage/shelf';
 import type { Download, Store } from '../store';
-import { awaitLostPlan } from './recovery';
+import { awaitLostPlan, keepWithdrawnPlan } from './recovery';
 
 async function forgetContents(store: Store, tx: Transaction, planId: string): Promise<void> {
   await removePlanContents(tx, planId);
@@ -45,7 +45,7 @@ export async function removePlan(store: Store, tx: Transaction, planId: string):
 }
 
 /** With its plan gone, waiting work goes on to the server, whose refusal keeps it in sight. */
-function letGo(revision: Revision, planId: string): void {
+export function letGo(revision: Revision, planId: string): void {
   for (const action of revision.ofPlan(planId)) {
     if (action.state === 'applied') revision.settle(action);
     // One that follows another of its record would take that one's base unchecked, if the plan returned.
@@ -67,17 +67,16 @@ export async function applyList(
   list: PullReply,
 ) {
   const { planCopies, downloads, marks } = store;
-  // A restored server may hold in its bin a plan that had been brought back, and worked on.
-  const formerVersions = await formerPlanVersions(tx);
-  const entries = list.changes.filter(
-    ({ id, version, deleted }) => !deleted || version >= (formerVersions.get(id) ?? 0),
-  );
-  const listed = new Set(entries.map(({ id }) => id));
-  const gone = new Set(entries.filter(({ deleted }) => deleted).map(({ id }) => id));
+  const listed = new Set(list.changes.map(({ id }) => id));
+  const gone = new Set(list.changes.filter(({ deleted }) => deleted).map(({ id }) => id));
   for (const planId of new Set([...planCopies.keys(), ...downloads.all.keys()])) {
     const copy = planCopies.get(planId);
-    if (!list.partial && !listed.has(planId)) {
-      const stays = downloads.get(planId)?.unconfirmed
+    const isUnconfirmed = downloads.get(planId)?.unconfirmed;
+    if (gone.has(planId)) {
+      if (isUnconfirmed && (await keepWithdrawnPlan(store, tx, revision, planId)))
+        gone.delete(planId);
+    } else if (!list.partial && !listed.has(planId)) {
+      const stays = isUnconfirmed
         ? await awaitLostPlan(store, tx, revision, planId)
         : !copy || (copy.version > 0 && !marks.get('formerUserId'));
       if (!stays) gone.add(planId);

@@ -44,7 +44,9 @@ export async function backUp(world) {
 export async function restore(world) {
   const { backup, witness, network, devices } = world;
   await auditServer(world);
+  witness.pastEpochs.add(await world.cluster.epoch());
   for (const device of devices) {
+    if (device.replica.plans().length === 0) device.held.clear();
     for (const { ref, record } of device.shown()) {
       for (const mark of marksIn(record)) device.held.set(mark, ref);
     }

@@ -36,6 +36,7 @@ export class Witness {
   /** The marks that applying each plot wrote on its stand. */
   readonly figuresOfPlot = new Map<string, string[]>();
   readonly removedPhotos = new Set<string>();
+  readonly pastEpochs = new Set<string>();
   audits = 0;
   /** As the server holds them. Both go back with a restore. */
   roles = new Map<string, string | undefined>();
@@ -159,7 +160,8 @@ export class Witness {
     const body = JSON.parse(reply.body);
     for (const { entity, data, text, deleted } of (body.news ?? body).changes ?? []) {
       for (const mark of marksIn(text ? JSON.parse(text) : data)) device.heard.add(mark);
-      if (entity === 'plan' && deleted) device.held.clear();
+      // A device that is told this before it learns of the restore has no reason to keep the plan.
+      if (entity === 'plan' && deleted && this.pastEpochs.has(reply.epoch)) device.held.clear();
     }
   }
 
