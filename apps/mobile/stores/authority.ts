@@ -29,7 +29,7 @@ export const useFromLayers = <Value>(select: (layers: PlanLayers) => Value): Val
 
 /** The unread news of any plan that is on the device. */
 export const useNewsOf = ({ id, records }: PlanEntry) =>
-  useValue(() => (records === 'here' ? layers$.get()?.of(id).news : undefined));
+  useValue(() => (records === 'here' ? layers$.get()?.of(id).surveyor.news : undefined));
 
 export function useLayerStates() {
   useOffline();
@@ -40,7 +40,7 @@ export const planLayers = () => maps().layers.of(openView().planId);
 
 /** The same as `useProtection`, once any check of the stand that is under way has ended. */
 export const settledProtection = (stand: Stand) =>
-  planLayers().settledProtection(openView(), stand);
+  planLayers().surveyor.settledProtection(openView(), stand);
 
 /** The authority's areas around the open plan, by id. Undefined until they have been read. */
 export function useAreas(which: 'shown' | 'all'): ReadonlyMap<string, RegisteredArea> | undefined {
@@ -62,7 +62,7 @@ export function useAreas(which: 'shown' | 'all'): ReadonlyMap<string, Registered
 function useEvidence(): Evidence {
   const { layers } = useCatalogue();
   const patches = useFromLayers((open) => open.patches) ?? NO_SURVEY.patches;
-  const survey = useFromLayers((open) => open.survey) ?? NO_SURVEY;
+  const survey = useFromLayers((open) => open.surveyor.survey) ?? NO_SURVEY;
   return useMemo(() => ({ layers, patches, survey }), [layers, patches, survey]);
 }
 

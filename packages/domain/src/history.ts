@@ -47,7 +47,7 @@ function tellRecord(newestFirst: readonly HistoryEntry[]): Happening[] {
     const happening = { ...entry, values, fields, lost: applied ? [] : fields };
     told.push(happening);
 
-    // A change from before there were actions does not say what it answers.
+    // A change with no `action` does not say what it answers.
     const refused = refusals.get(changeId) ?? refusals.get(entry.action ? entry.settles : userId);
     if (refused) {
       const left = refused.fields.filter((field) => !shares(refused.values, values, field));

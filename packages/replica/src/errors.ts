@@ -12,3 +12,10 @@ export class ReplicaError extends Error {
 }
 
 export const STORAGE_FULL = t('The storage is full. Free some space and try again.');
+
+export const storageFull = () => new ReplicaError('storageFull', STORAGE_FULL);
+export const isFull = (error: unknown) =>
+  error instanceof ReplicaError && error.code === 'storageFull';
+
+export const isUnreachable = (error: unknown) =>
+  error instanceof ReplicaError && error.code === 'unreachable';

@@ -42,9 +42,6 @@ export const LONGEST_RETRY_MS = 30 * 60_000;
 
 export const NO_CONNECTION = t('No connection to the server. Try again when you have coverage.');
 
-export const isUnreachable = (error: unknown) =>
-  error instanceof ReplicaError && error.code === 'unreachable';
-
 /** Requests that are given up together. Their failures are fit to show to the user. */
 export class Requests {
   stopped = false;

@@ -1,4 +1,4 @@
-import type { Steps } from '@tallmo/domain/authority/steps';
+import type { Steps } from '@tallmo/domain/steps';
 import { systemClock } from './timing';
 
 const SLICE_MS = 16;

@@ -25,7 +25,7 @@ async function says(phone, number: string) {
 }
 
 const named = (phone, kind?: string) =>
-  phone.plan.news
+  phone.plan.surveyor.news
     .filter((item) => item.kind === kind)
     .map(({ number }) => number)
     .sort();
@@ -93,13 +93,15 @@ test('a closed plan refreshes after a day, and keeps its news until it is read',
   services.authority.load({ ...NORTH_LOT_FEATURES, 'conservation-agreements': [over(phone, '5')] });
   await phone.restart();
   await phone.layers.refresh();
-  expect(phone.plan.news).toEqual([]);
+  expect(phone.plan.surveyor.news).toEqual([]);
 
   phone.aheadMs = TWO_DAYS_MS;
   await phone.layers.refresh();
   await phone.restart({ offline: true });
   expect(await says(phone, '5')).toBe('Conservation agreement covers 2.41 ha');
-  expect(phone.plan.news).toMatchObject([{ number: '5', layerId: 'conservation-agreements' }]);
+  expect(phone.plan.surveyor.news).toMatchObject([
+    { number: '5', layerId: 'conservation-agreements' },
+  ]);
 });
 
 test("a colleague's new boundary is checked, or not checked where the authority fails", async () => {
@@ -126,7 +128,7 @@ test('an area that one empty answer leaves out warns until that is acknowledged'
   ]);
   expect(named(phone, 'withdrawn')).toEqual(['12', '13', '14']);
 
-  await phone.plan.acknowledge(phone.stand('12').id);
+  await phone.plan.surveyor.acknowledge(phone.stand('12').id);
   await phone.restart();
   expect([await says(phone, '12'), await says(phone, '13')]).toEqual(['clear', 'withdrawn']);
   services.authority.load(NORTH_LOT_FEATURES);

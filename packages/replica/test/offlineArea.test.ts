@@ -281,5 +281,5 @@ test('what 0.2.0 stored opens offline, and online its blank map is fetched again
   await soon(() => counted(phone)).toBe(sumOf([...tiles], ([, bytes]) => bytes));
   await phone.layers.refresh();
   expect((await phone.protection('18')).clear).toHaveLength(7);
-  expect(phone.plan.news).toEqual([]);
+  expect(phone.plan.surveyor.news).toEqual([]);
 });

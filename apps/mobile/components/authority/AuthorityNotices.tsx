@@ -32,7 +32,7 @@ import { retry } from './AuthorityToggles';
 
 export function AuthorityNotices() {
   const navigation = useNavigation();
-  const news = useFromLayers((open) => open.news) ?? [];
+  const news = useFromLayers((open) => open.surveyor.news) ?? [];
   return (
     <>
       {news.length > 0 && (
@@ -118,7 +118,7 @@ export function useNewsToasts(): void {
         // The plan's own map has a pill for it, just where a toast would be.
         const onMap = navigationRef.getCurrentRoute()?.name === ('Map' as string);
         if (!plan || (onMap && planId === planView$.peek()?.planId)) return;
-        toast(`${plan.name}: ${newsWords(layers.of(planId).news)}`, 'danger');
+        toast(`${plan.name}: ${newsWords(layers.of(planId).surveyor.news)}`, 'danger');
       }),
     [layers],
   );

@@ -1,10 +1,10 @@
+import { digest } from '../digest';
 import { areaHa } from '../geo/geodesy';
 import { boxOf, pointsOf, type Box, type LonLat } from '../geo/geometry';
-import { digest } from './digest';
+import type { Steps } from '../steps';
 import { factsOf, type AreaFacts } from './facts';
 import type { AuthorityLayer, LayerFeature } from './layer';
 import { partsOf, type Parts } from './parts';
-import type { Steps } from './steps';
 
 const GEOMETRY_TYPES = {
   polygons: 'MultiPolygon',

@@ -1,6 +1,6 @@
 import { t } from '../language';
 import type { OperationType } from '../records/operation';
-import type { GoalClass } from '../records/stand';
+import { isSetAside, type GoalClass } from '../records/stand';
 import type { Protection } from './protection';
 
 const DISTURBING: readonly OperationType[] = [
@@ -28,7 +28,7 @@ export function cautionsFor(
   if (!isDisturbing(type)) return undefined;
   const isFinal = type === 'finalFelling';
   const { overlaps, withdrawn } = protection;
-  const setAside = isFinal && (goalClass === 'NO' || goalClass === 'NS') ? goalClass : undefined;
+  const setAside = isFinal && goalClass && isSetAside({ goalClass }) ? goalClass : undefined;
   const unchecked = protection.unchecked.some(({ reason }) => reason !== 'abroad');
   const warns = overlaps.length + withdrawn.length > 0 || setAside || unchecked;
   return warns ? { overlaps, withdrawn, setAside, unchecked } : undefined;

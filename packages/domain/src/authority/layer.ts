@@ -4,7 +4,7 @@ import { inLanguage, phrase, t } from '../language';
 import { LIMITS } from '../limits';
 import { instant, oneOf, requiredText, text } from '../values';
 
-export const PATTERNS = [
+const PATTERNS = [
   'rising',
   'falling',
   'level',

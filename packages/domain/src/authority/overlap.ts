@@ -1,11 +1,18 @@
 import booleanPointInPolygon from '@turf/boolean-point-in-polygon';
 import Flatbush from 'flatbush';
-import { squeezeAt, type Box, type LonLat } from '../geo/geometry';
+import {
+  METRES_PER_DEGREE,
+  ringOfBox,
+  squeezeAt,
+  widened,
+  type Box,
+  type LonLat,
+} from '../geo/geometry';
 import { trimmed } from '../geo/ground';
 import { parseParts, type RegisteredArea } from './area';
+import type { Surface } from './crossedRings';
 import type { Parts } from './parts';
-import { METRES_PER_DEGREE, ringOfBox, widened } from './patches';
-import { sharedGround, type Surface } from './sharedGround';
+import { sharedGround } from './sharedGround';
 
 /** An overlap under this size is shown as "touches". */
 export const TOUCH_HA = 0.005;

@@ -1,6 +1,6 @@
 import booleanPointInPolygon from '@turf/boolean-point-in-polygon';
 import type { Geometry, Position } from 'geojson';
-import { roundDegrees, type LonLat } from '../geo/geometry';
+import { roundPoint, samePoint, type LonLat } from '../geo/geometry';
 
 /** Any geometry, in the three forms that can be drawn and tested. */
 export interface Parts {
@@ -9,16 +9,13 @@ export interface Parts {
   points: LonLat[];
 }
 
-const rounded = (points: Position[]) =>
-  (points as LonLat[]).map((point): LonLat => [roundDegrees(point[0]), roundDegrees(point[1])]);
-
-const same = (a?: LonLat, b?: LonLat) => a?.[0] === b?.[0] && a?.[1] === b?.[1];
+const rounded = (points: Position[]) => points.map(roundPoint);
 
 const closed = (ring: LonLat[]) =>
-  same(ring[0], ring.at(-1)) ? ring : [...ring, ...ring.slice(0, 1)];
+  samePoint(ring[0], ring.at(-1)) ? ring : [...ring, ...ring.slice(0, 1)];
 
 function addLine(parts: Parts, line: LonLat[]) {
-  if (line.some((point) => !same(point, line[0]))) parts.lines.push(line);
+  if (line.some((point) => !samePoint(point, line[0]))) parts.lines.push(line);
   else if (line[0]) parts.points.push(line[0]);
 }
 

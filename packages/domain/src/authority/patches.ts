@@ -1,7 +1,7 @@
-import { joinBoxes, squeezeAt, type Box, type LonLat } from '../geo/geometry';
+import { joinBoxes, ringOfBox, widened, type Box, type LonLat } from '../geo/geometry';
 import { Plane, union } from '../geo/ground';
+import type { Steps } from '../steps';
 import { MAX_MARGIN_M, type LayerReply } from './layer';
-import type { Steps } from './steps';
 
 /*
  * A layer is fetched in patches: one box for each cell of a fixed grid that the plan reaches into.
@@ -13,8 +13,6 @@ const CELL = [0.5, 0.25] as const;
 // A "stand" that reaches into more cells has broken coordinates. It stays not checked.
 const MAX_CELLS_OF_STAND = 24;
 const MARGIN_M = 500;
-/** Of latitude, in Sweden. */
-export const METRES_PER_DEGREE = 111_400;
 // Boxes end on hundredths of a degree, so that a small change to a boundary asks for nothing new.
 const SNAP = 100;
 
@@ -61,12 +59,6 @@ export function cutByGrid(box: Box): [cell: string, piece: Box][] {
   return pieces;
 }
 
-export function widened(box: Box, metres: number): Box {
-  const lat = metres / METRES_PER_DEGREE;
-  const lon = lat / squeezeAt(box[3]);
-  return [box[0] - lon, box[1] - lat, box[2] + lon, box[3] + lat];
-}
-
 /** Where a layer must be known for a stand to be checked, since some warn from outside it. */
 export const piecesAround = (standBox: Box) => cutByGrid(widened(standBox, MAX_MARGIN_M));
 
@@ -102,14 +94,6 @@ export const isOld = ({ confirmedAt }: Patch, now: number) =>
 
 export const oldest = (dates: (string | undefined)[]) =>
   dates.reduce((found, date) => (date && (!found || date < found) ? date : found), undefined);
-
-export const ringOfBox = ([west, south, east, north]: Box): LonLat[] => [
-  [west, south],
-  [east, south],
-  [east, north],
-  [west, north],
-  [west, south],
-];
 
 /** The polygons that a patch answers for. */
 export const groundOf = ({ covers, box }: Patch) =>

@@ -1,11 +1,11 @@
 import { polygonsOf, type Boundary, type LonLat } from '../geo/geometry';
 import type { Stand } from '../records/stand';
+import type { Steps } from '../steps';
 import { checksumOf, type RegisteredArea } from './area';
+import type { Surface } from './crossedRings';
 import type { AuthorityLayer } from './layer';
 import { areaFinder, liesOn, overlapsOf, TOUCH_HA, type Overlap } from './overlap';
 import { groundOf, oldest, piecesAround, type Patches } from './patches';
-import type { Surface } from './sharedGround';
-import type { Steps } from './steps';
 
 /** An overlap that a later answer of the authority has left out, in whole or in part. */
 export interface Withdrawal extends Overlap {

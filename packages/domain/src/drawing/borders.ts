@@ -1,7 +1,7 @@
 import type { LineString } from 'geojson';
 import { lengthM } from '../geo/geodesy';
-import { roundDegrees, type Boundary, type LonLat } from '../geo/geometry';
-import { keyOf, signedArea, spotAt, type Spot } from '../geo/grid';
+import { roundPoint, type Boundary, type LonLat } from '../geo/geometry';
+import { signedArea, spotAt, spotKey, type Spot } from '../geo/grid';
 import { Plane, type Ground } from '../geo/ground';
 import { soundBoundary } from '../geo/repair';
 import { closeWalk } from '../geo/rings';
@@ -116,7 +116,7 @@ const OFF_BORDER = t("Start and end the line on the stand's border.");
 
 /** The outline with the line in place of the stretch of border between the line's ends. */
 export function replaceStretch(outline: Outline, { coordinates }: LineString): Outline {
-  const drawn = coordinates.map((point) => point.slice(0, 2).map(roundDegrees) as LonLat);
+  const drawn = coordinates.map(roundPoint);
   const place = drawn[1] && nearestOn(outline, drawn[0] as LonLat, 'edges')?.corner;
   if (!place) throw new ReshapeError(OFF_BORDER);
   const plane = new Plane(boundaryOf(outline));
@@ -130,7 +130,7 @@ export function replaceStretch(outline: Outline, { coordinates }: LineString): O
   function startedOnBorder(line: Spot[]): Spot[] {
     const points = plane.pointsOf(line);
     const nearest = nearestOn([[ring]], points[0] as LonLat, 'edges');
-    const meets = line.findIndex((spot) => onBorder.has(keyOf(spot)));
+    const meets = line.findIndex((spot) => onBorder.has(spotKey(spot)));
     const stubM = meets < 0 ? Infinity : lengthM(points.slice(0, meets + 1));
     const isNear = nearest && nearest.distanceM <= Math.min(END_REACH_M, stubM / 2);
     const grip = isNear && meets !== 0 && gripAt([[ring]], nearest.point);
@@ -143,7 +143,7 @@ export function replaceStretch(outline: Outline, { coordinates }: LineString): O
 
   const spots = plane.spotsOf(ring);
   const [start = 0, end = 0] = [0, -1].map((at) =>
-    spots.map(keyOf).indexOf(keyOf(spotAt(line, at))),
+    spots.map(spotKey).indexOf(spotKey(spotAt(line, at))),
   );
   if (start === end) throw new ReshapeError(OFF_BORDER);
   const onwards = (from: number, to: number) =>
@@ -174,7 +174,7 @@ function shareOut(lost: Boundary, kept: Outline, neighbours: [string, Boundary][
   const dividers = beyond.flatMap((neighbour) => {
     const { rings, shared } = borderWith(ground, neighbour.ground, plane);
     const ends = rings.flatMap((ring) => {
-      const isShared = (index: number) => shared.has(keyOf(spotAt(ring, index)));
+      const isShared = (index: number) => shared.has(spotKey(spotAt(ring, index)));
       return ring.filter(
         (_, index) => isShared(index) && isShared(index - 1) !== isShared(index + 1),
       );

@@ -2,7 +2,7 @@ import { booleanPointInPolygon } from '@turf/boolean-point-in-polygon';
 import {
   boundaryOfParts,
   polygonsOf,
-  roundDegrees,
+  roundPoint,
   type Boundary,
   type LonLat,
 } from '../geo/geometry';
@@ -58,7 +58,7 @@ export const withRing = (outline: Outline, at: RingPlace, points: LonLat[]): Out
 
 function splice(outline: Outline, at: Corner, removed: number, ...added: LonLat[]): Outline {
   const points = [...ringAt(outline, at)];
-  points.splice(at.index, removed, ...added.map((point) => point.map(roundDegrees) as LonLat));
+  points.splice(at.index, removed, ...added.map(roundPoint));
   return withRing(outline, at, points);
 }
 

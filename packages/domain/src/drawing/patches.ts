@@ -1,4 +1,4 @@
-import { keyOf, spotAt, type Spot } from '../geo/grid';
+import { spotAt, spotKey, type Spot } from '../geo/grid';
 import { covers, isTangled, partsOf, type Ground, type Plane, type Stretch } from '../geo/ground';
 import { t } from '../language';
 import { greatest, sumOf } from '../lists';
@@ -36,7 +36,7 @@ const nameOf = (from: Spot, to: Spot) => `${from.x} ${from.y} ${to.x} ${to.y}`;
 
 export function cornersOf(lines: Line[]): Set<number> {
   const corners = new Set<number>();
-  for (const line of lines) for (const spot of line) corners.add(keyOf(spot));
+  for (const line of lines) for (const spot of line) corners.add(spotKey(spot));
   return corners;
 }
 
@@ -45,9 +45,9 @@ export function edgesAmong(ground: Ground, corners: Set<number>): Stretch[] {
   const edges: Stretch[] = [];
   for (const ring of ground) {
     ring.forEach((from, index) => {
-      if (!corners.has(keyOf(from))) return;
+      if (!corners.has(spotKey(from))) return;
       const to = spotAt(ring, index + 1);
-      if (corners.has(keyOf(to))) edges.push([from, to]);
+      if (corners.has(spotKey(to))) edges.push([from, to]);
     });
   }
   return edges;
@@ -62,7 +62,7 @@ function cutsInside(lines: Line[], border: Line[]): Stretch[] {
     let inside: boolean | undefined;
     line.slice(1).forEach((to, index) => {
       const from = line[index] as Spot;
-      if (onBorder.has(keyOf(from))) inside = undefined;
+      if (onBorder.has(spotKey(from))) inside = undefined;
       if (known.has(nameOf(from, to)) || known.has(nameOf(to, from))) return;
       known.add(nameOf(from, to));
       inside ??= covers(border, { x: (from.x + to.x) / 2, y: (from.y + to.y) / 2 });

@@ -1,7 +1,7 @@
 import type { LineString } from 'geojson';
 import { areaHa } from '../geo/geodesy';
 import type { Boundary } from '../geo/geometry';
-import { keyOf, signedArea, type Spot } from '../geo/grid';
+import { signedArea, spotKey, type Spot } from '../geo/grid';
 import { covers, partsOf, Plane, union, without, type Ground } from '../geo/ground';
 import { repairArea, soundBoundary, soundParts } from '../geo/repair';
 import { boundaryFault, LEAST_AREA_M2 } from '../geo/validity';
@@ -43,7 +43,7 @@ function piecesAlong(boundary: Boundary, line: LineString): Boundary[] {
   const patches = withoutSlivers(cutAlong(ground, drawn, plane).patches, plane);
 
   const seams = patches.flatMap((patch) => patch.seams.map((seam) => ({ patch, seam })));
-  const sides = groupBy(seams, ({ seam }) => seam.map(keyOf).sort().join());
+  const sides = groupBy(seams, ({ seam }) => seam.map(spotKey).sort().join());
   const parted = [...sides.values()].filter(([one, other]) => other && one?.patch !== other.patch);
   const pieces = new Map(parted.flat().map(({ patch }) => [patch, [...patch.ground]]));
   if (pieces.size === 0) {
@@ -110,7 +110,7 @@ function tidied(united: Ground, from: Ground[], plane: Plane): Boundary {
   const oldHoles = cornersOf(from.flat().filter((ring) => signedArea(ring) < 0));
   function stays(ring: Spot[], index: number) {
     if (index === 0) return true;
-    const isOld = ring.every((spot) => oldHoles.has(keyOf(spot)));
+    const isOld = ring.every((spot) => oldHoles.has(spotKey(spot)));
     return !(isOld ? isThin : isSliver)(sizeOf([ring], plane));
   }
   const parts = partsOf(united)

@@ -1,15 +1,16 @@
-import { squeezeAt, type Box, type LonLat } from '../geo/geometry';
-import { EQUATOR_M } from '../maps/mercator';
+import {
+  boxesMeet,
+  METRES_PER_DEGREE,
+  squeezeAt,
+  widened,
+  type Box,
+  type LonLat,
+} from '../geo/geometry';
 import { ringsOf, type Corner, type Outline } from './outline';
 
-const METRES_A_DEGREE = EQUATOR_M / 360;
-
 export function reaches(point: LonLat, reachM: number): (box: Box) => boolean {
-  const [lon, lat] = point;
-  const up = reachM / METRES_A_DEGREE;
-  const across = up / squeezeAt(lat);
-  return (box) =>
-    lon >= box[0] - across && lon <= box[2] + across && lat >= box[1] - up && lat <= box[3] + up;
+  const reach = widened([...point, ...point], reachM);
+  return (box) => boxesMeet(box, reach);
 }
 
 interface Nearest {
@@ -32,7 +33,7 @@ export function nearestOn(outline: Outline, to: LonLat, among: 'corners' | 'edge
       const dx = (b[0] - a[0]) * squeeze;
       const dy = b[1] - a[1];
       const along = Math.min(1, Math.max(0, (x * dx + y * dy) / (dx * dx + dy * dy) || 0));
-      const distanceM = Math.hypot(x - along * dx, y - along * dy) * METRES_A_DEGREE;
+      const distanceM = Math.hypot(x - along * dx, y - along * dy) * METRES_PER_DEGREE;
       if (best && best.distanceM <= distanceM) continue;
       const point: LonLat = [a[0] + along * (b[0] - a[0]), a[1] + along * dy];
       best = { point, distanceM, corner: { part, ring, index: index + 1 } };

@@ -1,4 +1,4 @@
-import { squeezeAt, type LonLat } from '../geo/geometry';
+import { METRES_PER_DEGREE, squeezeAt, type LonLat } from '../geo/geometry';
 import { sumOf } from '../lists';
 import type { Fix } from './fix';
 
@@ -14,7 +14,6 @@ export const LEAST_STEP_M = 0.5;
 const LEAST_SAMPLE = 5;
 /** A mean over more time than this, to each side, would cut corners. */
 const STEADY_MS = { perMetreOfScatter: 500, most: 3_000 };
-const METRES_PER_DEGREE = 111_320;
 
 /** Metres east and north. Flat, which is enough to tell near from far. */
 const offset = (from: LonLat, to: LonLat): [number, number] => [

@@ -8,6 +8,13 @@ export type Shape = Point | LineString | Boundary;
 /** Seven decimals are about a centimetre. */
 export const roundDegrees = (degrees: number) => Math.round(degrees * 1e7) / 1e7 + 0;
 
+export const roundPoint = (point: Position): LonLat => [
+  roundDegrees(point[0] as number),
+  roundDegrees(point[1] as number),
+];
+
+export const samePoint = (a?: Position, b?: Position) => a?.[0] === b?.[0] && a?.[1] === b?.[1];
+
 export const polygonsOf = (boundary: Boundary): Position[][][] =>
   boundary.type === 'Polygon' ? [boundary.coordinates] : boundary.coordinates;
 
@@ -61,3 +68,20 @@ export const middleOf = ([west, south, east, north]: Box): LonLat => [
 
 /** How long a degree of longitude is at this latitude, in degrees of latitude. */
 export const squeezeAt = (lat: number) => Math.cos((lat * Math.PI) / 180);
+
+/** Of latitude, in Sweden. */
+export const METRES_PER_DEGREE = 111_400;
+
+export function widened(box: Box, metres: number): Box {
+  const lat = metres / METRES_PER_DEGREE;
+  const lon = lat / squeezeAt(box[3]);
+  return [box[0] - lon, box[1] - lat, box[2] + lon, box[3] + lat];
+}
+
+export const ringOfBox = ([west, south, east, north]: Box): LonLat[] => [
+  [west, south],
+  [east, south],
+  [east, north],
+  [west, north],
+  [west, south],
+];

@@ -28,7 +28,7 @@ export const spotAt = (ring: readonly Spot[], index: number) =>
 export const sameSpot = (a: Spot, b: Spot) => a.x === b.x && a.y === b.y;
 
 /** Tells apart any spots that lie within 350 km of each other. */
-export const keyOf = ({ x, y }: Spot) => (x % 2 ** 26) * 2 ** 26 + y;
+export const spotKey = ({ x, y }: Spot) => (x % 2 ** 26) * 2 ** 26 + y;
 
 /** Twice the triangle's area: positive when `c` lies left of the way from `a` to `b`. */
 export const turn = (a: Spot, b: Spot, c: Spot) =>

@@ -19,11 +19,11 @@ import {
 } from './geometry';
 import {
   cut,
-  keyOf,
   METRES_PER_STEP,
   sameSpot,
   signedArea,
   spotAt,
+  spotKey,
   turn,
   wound,
   type Ring,
@@ -99,12 +99,12 @@ function walkedRound(ground: Ground, cuts: readonly Stretch[]): Spot[][] {
   function add(from: Spot, to: Spot) {
     const way = { from, to, taken: false };
     ways.push(way);
-    if (!leaving.get(keyOf(from))?.push(way)) leaving.set(keyOf(from), [way]);
+    if (!leaving.get(spotKey(from))?.push(way)) leaving.set(spotKey(from), [way]);
   }
   for (const ring of ground) {
     ring.forEach((from, index) => {
       const to = spotAt(ring, index + 1);
-      const back = leaving.get(keyOf(to))?.find((way) => !way.taken && sameSpot(way.to, from));
+      const back = leaving.get(spotKey(to))?.find((way) => !way.taken && sameSpot(way.to, from));
       if (back) back.taken = true;
       else if (!sameSpot(from, to)) add(from, to);
     });
@@ -115,7 +115,7 @@ function walkedRound(ground: Ground, cuts: readonly Stretch[]): Spot[][] {
   }
 
   function after(way: Way, first: Way): Way | undefined {
-    const options = leaving.get(keyOf(way.to)) ?? [];
+    const options = leaving.get(spotKey(way.to)) ?? [];
     if (options.length === 1) return options[0];
     return options
       .filter((next) => !next.taken || next === first)
@@ -140,9 +140,9 @@ function loopsOf(ring: Ring): Spot[][] {
   const open: Spot[] = [];
   const places = new Map<number, number>();
   for (const spot of ring) {
-    const place = places.get(keyOf(spot)) ?? open.length;
+    const place = places.get(spotKey(spot)) ?? open.length;
     if (open[place] && sameSpot(open[place], spot)) loops.push(open.splice(place));
-    places.set(keyOf(spot), open.push(spot) - 1);
+    places.set(spotKey(spot), open.push(spot) - 1);
   }
   return [...loops, open];
 }

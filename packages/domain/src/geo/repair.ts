@@ -1,6 +1,6 @@
 import { EndType, inflatePaths, JoinType } from 'clipper2-ts';
 import { polygonsOf, type Boundary, type Shape } from './geometry';
-import { keyOf, METRES_PER_STEP } from './grid';
+import { METRES_PER_STEP, spotKey } from './grid';
 import { common, isTangled, partsOf, Plane, union, without, type Ground } from './ground';
 import { areaFault, LEAST_AREA_M2 } from './validity';
 
@@ -14,9 +14,9 @@ function meantGround(parts: Ground[]): Ground {
     const [whole, gaps] = [filled([outline]), filled(holes)];
     const kept = without(whole, gaps);
     // A hole that reaches over the edge is a bay. One that lies beside or round it is astray.
-    const inBays = new Set(kept.length > 0 ? common(gaps, whole).flat().map(keyOf) : []);
+    const inBays = new Set(kept.length > 0 ? common(gaps, whole).flat().map(spotKey) : []);
     const astray = partsOf(without(gaps, whole)).filter(
-      (rings) => !rings.flat().some((spot) => inBays.has(keyOf(spot))),
+      (rings) => !rings.flat().some((spot) => inBays.has(spotKey(spot))),
     );
     return { kept, astray: astray.flat() };
   });
@@ -58,7 +58,7 @@ export function repairArea(area: Boundary): Boundary {
   );
 }
 
-/** A stand's or a note's values, fit to send again, though an older version may have stored them. */
+/** A stand's or a note's values, fit to send again even if the stored area is unsound. */
 export function withRepairedArea<Values extends { geometry?: unknown }>(values: Values): Values {
   const shape = values.geometry as Shape | null | undefined;
   if (shape?.type !== 'Polygon' && shape?.type !== 'MultiPolygon') return values;

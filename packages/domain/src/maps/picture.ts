@@ -1,5 +1,5 @@
 import type { Position } from 'geojson';
-import { middleOf, squeezeAt, type Box, type LonLat } from '../geo/geometry';
+import { middleOf, samePoint, squeezeAt, type Box, type LonLat } from '../geo/geometry';
 
 /** In the units of a drawing. */
 interface Frame {
@@ -47,7 +47,7 @@ export function pictureOf(box: Box, frame: Frame, scale = fittingScale(box, fram
       lastX = x;
       lastY = y;
     }
-    return path && String(line[0]) === String(line.at(-1)) ? `${path}Z` : path;
+    return path && samePoint(line[0], line.at(-1)) ? `${path}Z` : path;
   }
 
   /** SVG path data for lines and rings, on a grid of this many steps to a unit. */

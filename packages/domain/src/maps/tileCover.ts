@@ -1,6 +1,6 @@
-import type { Box, LonLat } from '../geo/geometry';
+import { squeezeAt, type Box, type LonLat } from '../geo/geometry';
 import type { Tile } from './basemaps';
-import { EQUATOR_M, RADIANS, toWorld } from './mercator';
+import { EQUATOR_M, toWorld } from './mercator';
 
 /** Neighbouring tiles of one row, both ends included. */
 type Run = [fromX: number, toX: number];
@@ -30,7 +30,7 @@ function inTiles([west, south, east, north]: Box, marginM: number, zoom: number)
     top: top * scale,
     right: right * scale,
     bottom: bottom * scale,
-    margin: (marginM * scale) / (EQUATOR_M * Math.cos(((south + north) / 2) * RADIANS)),
+    margin: (marginM * scale) / (EQUATOR_M * squeezeAt((south + north) / 2)),
     tileAt: (position: number) => Math.max(0, Math.min(scale - 1, Math.floor(position))),
   };
 }

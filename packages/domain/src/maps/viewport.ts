@@ -1,4 +1,4 @@
-import { boxOf, type Box, type LonLat } from '../geo/geometry';
+import { boxOf, squeezeAt, type Box, type LonLat } from '../geo/geometry';
 import { EQUATOR_M, fromWorld, RADIANS, toWorld } from './mercator';
 
 export type Pixel = [x: number, y: number];
@@ -45,7 +45,7 @@ export function fromPixel(view: Viewport, [x, y]: Pixel): LonLat {
 }
 
 export const metresPerPixel = ({ center, zoom }: CameraView) =>
-  (EQUATOR_M * Math.cos(center[1] * RADIANS)) / worldSize(zoom);
+  (EQUATOR_M * squeezeAt(center[1])) / worldSize(zoom);
 
 /** The centre that puts `point` at a pixel. */
 export const centerPlacing = (view: Viewport, point: LonLat, [x, y]: Pixel): LonLat =>

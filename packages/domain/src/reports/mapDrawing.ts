@@ -2,7 +2,7 @@ import Flatbush from 'flatbush';
 import { parseParts, type RegisteredArea } from '../authority/area';
 import type { AuthorityLayer } from '../authority/layer';
 import { formatLength } from '../figures';
-import { boxesMeet, polygonsOf, type Boundary, type Box } from '../geo/geometry';
+import { boxesMeet, METRES_PER_DEGREE, polygonsOf, type Boundary, type Box } from '../geo/geometry';
 import { t } from '../language';
 import type { Stand } from '../records/stand';
 import { speciesClassOf, type SpeciesClass } from '../standClasses';
@@ -11,7 +11,6 @@ import type { ReportSource } from './report';
 
 /** Fine enough for print. */
 const STEPS_A_UNIT = 5;
-const METRES_A_DEGREE = 111_400;
 /** On an overview of more, a stand would be a speck. */
 const MOST_OVERVIEW_STANDS = 3_000;
 
@@ -36,10 +35,10 @@ export interface MapSource extends Pick<ReportSource, 'stands' | 'protections'> 
 
 /** A round distance that takes up to a quarter of the width. */
 function scaleBarOf({ scale }: MapSheet) {
-  const most = (SHEET.width / 4 / scale) * METRES_A_DEGREE;
+  const most = (SHEET.width / 4 / scale) * METRES_PER_DEGREE;
   const power = 10 ** Math.floor(Math.log10(most));
   const metres = power * ([5, 2].find((step) => step * power <= most) ?? 1);
-  return { length: (metres / METRES_A_DEGREE) * scale, label: formatLength(metres) };
+  return { length: (metres / METRES_PER_DEGREE) * scale, label: formatLength(metres) };
 }
 
 function finderOf<Item extends { box: Box }>(items: readonly Item[]) {

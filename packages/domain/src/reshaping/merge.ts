@@ -5,14 +5,15 @@ import { DATED_FIGURES, projected, SEASON_FIELDS, seasonOf } from '../growth';
 import { LIMITS } from '../limits';
 import { groupBy, recordOf, sumOf } from '../lists';
 import { operationVolume } from '../operations';
+import { isFigure } from '../records/field';
 import { PLAIN_FIELDS, standKind, type StandFields } from '../records/stand';
 import { mixFromAmounts, mixOf } from '../species';
 import { hasNoTrees, isClassedBare } from '../standClasses';
-import type { Held, Rework } from './rework';
+import type { Held, IdFor, Rework } from './rework';
 
 /** No mean can be taken of these, so the user is asked where they differ. */
-export const CHOSEN_FIELDS = ['goalClass', 'landClass', 'lot'] as const;
-export type ChosenField = (typeof CHOSEN_FIELDS)[number];
+const CHOSEN_FIELDS = ['goalClass', 'landClass', 'lot'] as const;
+type ChosenField = (typeof CHOSEN_FIELDS)[number];
 
 export interface Merge {
   standIds: string[];
@@ -64,8 +65,8 @@ function mergedDevClass(keeper: Part, others: Part[]) {
 }
 
 const FIGURES = PLAIN_FIELDS.flatMap((name) => {
-  const { type } = standKind.fields[name];
-  return type === 'whole' || type === 'decimal' ? { name, decimals: type === 'whole' ? 0 : 2 } : [];
+  const field = standKind.fields[name];
+  return isFigure(field) ? { name, decimals: field.type === 'whole' ? 0 : 2 } : [];
 });
 const GROWING = [...DATED_FIGURES, ...Object.values(SEASON_FIELDS), 'growthM3Ha'] as const;
 
@@ -141,7 +142,7 @@ export function mergeQuestions(work: Rework, standIds: string[]) {
 }
 
 /** The first stand keeps its number, and takes the others' ground and work. */
-export function merge(work: Rework, recipe: Merge, idFor: (key: string) => string): void {
+export function merge(work: Rework, recipe: Merge, idFor: IdFor): void {
   const parts = recipe.standIds.map((id) => {
     const geometry = repairArea(work.stand(id).geometry);
     return { ...work.stand(id), geometry, areaHa: areaHa(geometry) };

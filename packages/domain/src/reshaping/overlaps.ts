@@ -1,6 +1,5 @@
 import Flatbush from 'flatbush';
-import { digest } from '../authority/digest';
-import type { Steps } from '../authority/steps';
+import { digest } from '../digest';
 import { refuseTangles } from '../drawing/patches';
 import { LEAST_HA, ReshapeError, takeGround } from '../drawing/reshape';
 import { formatArea } from '../figures';
@@ -11,6 +10,7 @@ import { grouped, listOf, t } from '../language';
 import { sumOf } from '../lists';
 import type { Stand } from '../records/stand';
 import { namerFor, sortByNumber } from '../standOrder';
+import type { Steps } from '../steps';
 import type { PlanReader } from './rework';
 
 /** Ground that two stands both count. */

@@ -56,6 +56,12 @@ export function fieldsOf<E extends Reworked>(entity: E, record: Held<E>) {
   return Object.fromEntries(names.map((name) => [name, (record as Values)[name]])) as Fields<E>;
 }
 
+/** Stands come before the work on them, and go after it. */
+export function standsAroundWork<Edit extends { op: string; ref: RecordRef }>(edits: Edit[]) {
+  const turnOf = ({ op, ref }: Edit) => (ref.entity !== 'stand' ? 1 : op === 'delete' ? 2 : 0);
+  return [0, 1, 2].flatMap((turn) => edits.filter((edit) => turnOf(edit) === turn));
+}
+
 /** A plan as one action leaves it. Tools read and change this, and it gives the action's edits. */
 export class Rework {
   readonly takings: Taking[] = [];
@@ -202,12 +208,11 @@ export class Rework {
     }
   }
 
-  /** Stands before their work, and deletes last. */
   edits(): ReworkEdit[] {
     this.movePlotsToWhereTheyLie();
-    const turnOf = ({ op, ref }: Staged) => (ref.entity !== 'stand' ? 1 : op === 'delete' ? 2 : 0);
-    return [0, 1, 2].flatMap((turn) =>
-      [...this.staged.values()].filter((edit) => turnOf(edit) === turn),
-    ) as ReworkEdit[];
+    return standsAroundWork([...this.staged.values()]) as ReworkEdit[];
   }
 }
+
+/** Gives the id of a new record. The same key gets the same id when an action is made again. */
+export type IdFor = (key: string) => string;

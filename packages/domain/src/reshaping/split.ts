@@ -18,7 +18,7 @@ import { repairArea } from '../geo/repair';
 import { sumOf } from '../lists';
 import type { OperationType } from '../records/operation';
 import { isSetAside, type GoalClass } from '../records/stand';
-import { fieldsOf, type Held, type PlanReader, type Rework } from './rework';
+import { fieldsOf, type Held, type IdFor, type PlanReader, type Rework } from './rework';
 
 export interface Split {
   standId: string;
@@ -26,9 +26,6 @@ export interface Split {
   /** For the piece inside an area. */
   goalClass?: GoalClass;
 }
-
-/** Gives the id of a new record. The same key gets the same id when an action is made again. */
-export type IdFor = (key: string) => string;
 
 const CUTTINGS: OperationType[] = ['finalFelling', 'thinning', 'preCommercialThinning'];
 

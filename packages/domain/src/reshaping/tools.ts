@@ -7,8 +7,15 @@ import { t } from '../language';
 import type { StandFields } from '../records/stand';
 import { merge, mergeQuestions, type Merge } from './merge';
 import { outlineDigest } from './overlaps';
-import { Rework, type Held, type PlanReader, type ReworkEdit, type Taking } from './rework';
-import { split, type IdFor, type Split } from './split';
+import {
+  Rework,
+  type Held,
+  type IdFor,
+  type PlanReader,
+  type ReworkEdit,
+  type Taking,
+} from './rework';
+import { split, type Split } from './split';
 
 export type Reshaping =
   | ({ tool: 'split' } & Split)

@@ -5,7 +5,7 @@ import { SPECIES, SPECIES_LABELS } from '../species';
 import type { ColumnField } from './importFields';
 import type { StandOperation, StandValues } from './standProperties';
 
-export const CSV_DIALECTS = {
+const CSV_DIALECTS = {
   semicolons: { delimiter: ';', decimalMark: ',' },
   commas: { delimiter: ',', decimalMark: '.' },
 };

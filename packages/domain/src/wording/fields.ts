@@ -18,6 +18,7 @@ import {
 } from '../growth';
 import { plural, t } from '../language';
 import { groupBy } from '../lists';
+import { PLACE_LABELS, placeKindOf } from '../notes/place';
 import type { Field } from '../records/field';
 import { kindOf, type Entity, type Fields, type Values } from '../records/kinds';
 import { standKind } from '../records/stand';
@@ -26,18 +27,11 @@ import { mixWords } from '../standClasses';
 
 type Plot = Fields<'samplePlot'>;
 
-const SHAPES: Record<Shape['type'], string> = {
-  Point: t('Point'),
-  LineString: t('Line'),
-  Polygon: t('Area', { context: 'shape' }),
-  MultiPolygon: t('Area', { context: 'shape' }),
-};
-
 const listed = (parts: string[]) => parts.join(', ') || t('None');
 
 /** The fields that a unit or a table of choices can't put in words. */
 const WORDERS: Record<string, (value: never) => string> = {
-  geometry: ({ type }: Shape) => SHAPES[type],
+  geometry: (shape: Shape) => PLACE_LABELS[placeKindOf(shape)],
   trees: (rows: Plot['trees']) =>
     listed(
       rows.map(({ count, species, dbhCm }) =>

@@ -2,7 +2,7 @@ import type { Geometry } from 'geojson';
 import { readAreas, type RegisteredArea } from '../../src/authority/area';
 import { wantedCells, type Patches } from '../../src/authority/patches';
 import { protectionOf } from '../../src/authority/protection';
-import type { Steps } from '../../src/authority/steps';
+import type { Steps } from '../../src/steps';
 import { NO_SURVEY, resurvey } from '../../src/authority/survey';
 import { SWEDISH_CATALOGUE } from '../../src/authority/swedishLayers';
 import { boundaryFigures } from '../../src/geo/boundaryFigures';

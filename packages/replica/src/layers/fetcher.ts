@@ -2,7 +2,8 @@ import { layerReply, type AuthorityLayer } from '@tallmo/domain/authority/layer'
 import { isOld, lacks, oldest } from '@tallmo/domain/authority/patches';
 import type { Box } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
-import { isUnreachable, LONGEST_RETRY_MS, Requests } from '../mapDevice';
+import { isUnreachable } from '../errors';
+import { LONGEST_RETRY_MS, Requests } from '../mapDevice';
 import { retryDelayMs } from '../timing';
 import type { Layers } from './layers';
 import type { PlanLayers } from './planLayers';

@@ -74,12 +74,13 @@ export class Layers {
     const workIn = ({ ids }: ViewChange) =>
       workAtRisk(
         (ids.operation ?? []).flatMap((id) => view.get('operation', id) ?? []),
-        this.of(planId).survey ?? NO_SURVEY,
+        this.of(planId).surveyor.survey ?? NO_SURVEY,
       );
     const stops = [
       view.changed.listen((change) => {
         if (workIn(change).length === 0) return;
-        for (const { ref } of this.device.replica.waiting()) this.of(planId).editedHere.add(ref.id);
+        for (const { ref } of this.device.replica.waiting())
+          this.of(planId).surveyor.editedHere.add(ref.id);
       }),
       onWholePulls(view, (changes) => {
         if (changes.some((change) => change.reshaped[0] ?? workIn(change)[0])) this.review(planId);

@@ -97,8 +97,8 @@ export const sumOfParts = (
 export type Running = Progress & { part: 'maps' | 'photos' };
 export type Missing = 'stands' | BasemapId | PartName;
 
-/** All that is known of a plan's download. */
-export interface Download {
+/** All that is known of a plan's offline area. */
+export interface AreaStatus {
   area?: OfflineArea;
   parts?: PartStatuses;
   running?: Running;
@@ -117,7 +117,7 @@ export type OfflineState =
 
 export function stateOf(
   plan: PlanEntry,
-  { area, parts, running, trouble }: Download,
+  { area, parts, running, trouble }: AreaStatus,
   lackingLayers: LayerState[],
   served: readonly Basemap[] = [],
 ): OfflineState {

@@ -1,6 +1,7 @@
+import { isFull } from '../errors';
 import { isRecheckDue, mapProgress, type Running, type StoredBasemap } from './area';
 import type { AreaPhotos } from './areaPhotos';
-import { isFull, storeTiles, type TileJob } from './tiles';
+import { storeTiles, type TileJob } from './tiles';
 
 const PROGRESS_MS = 500;
 

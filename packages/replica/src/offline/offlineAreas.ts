@@ -1,17 +1,10 @@
 import { t } from '@tallmo/domain/language';
 import { basemapList, type Basemap, type BasemapId, type Tile } from '@tallmo/domain/maps/basemaps';
-import {
-  countOutside,
-  fitExtracts,
-  isOversized,
-  offlineCover,
-  storableBasemaps,
-  withoutStrays,
-} from '@tallmo/domain/maps/offlineArea';
+import { storableBasemaps, withoutStrays } from '@tallmo/domain/maps/offlineArea';
 import { dequal } from 'dequal';
-import { ReplicaError } from '../errors';
+import { isFull, isUnreachable, ReplicaError, storageFull } from '../errors';
 import type { Layers } from '../layers/layers';
-import { isUnreachable, LONGEST_RETRY_MS, Requests, type MapDevice } from '../mapDevice';
+import { LONGEST_RETRY_MS, Requests, type MapDevice } from '../mapDevice';
 import { Signal } from '../signal';
 import { coalesce, retryDelayMs } from '../timing';
 import type { PlanEntry } from '../view/planList';
@@ -22,15 +15,16 @@ import {
   stateOf,
   storedBytes,
   tilePath,
-  type Download,
+  type AreaStatus,
   type OfflineArea,
   type PartStatuses,
 } from './area';
 import type { AreaPhotos } from './areaPhotos';
 import { fetchArea } from './fetchArea';
-import { isFull, keepOnly, RESERVE_BYTES, storageFull, weigh } from './tiles';
+import { grownFrom, leftOutOf, quoteArea, type Quote } from './layout';
+import { keepOnly } from './tiles';
 
-const NO_DOWNLOAD: Download = {};
+const NO_AREA: AreaStatus = {};
 // A patch's size is not known until it is here. This is that of some twenty areas.
 const USUAL_PATCH_BYTES = 30_000;
 
@@ -40,7 +34,7 @@ export class OfflineAreas {
   basemaps: readonly Basemap[] | undefined;
   readonly changed = new Signal();
 
-  private readonly downloads = new Map<string, Download>();
+  private readonly statuses = new Map<string, AreaStatus>();
   /** A plan's trouble stays on show while it gets another try, which is once it `isDue`. */
   private readonly setbacks = new Map<string, { failures: number; isDue: boolean }>();
   /** Plans whose parts may have changed since they were last checked. */
@@ -69,12 +63,11 @@ export class OfflineAreas {
       void this.advance();
     });
     device.linkReturned.listen(() => {
-      for (const [planId, { trouble }] of this.downloads)
-        if (!isFull(trouble)) this.forgive(planId);
+      for (const [planId, { trouble }] of this.statuses) if (!isFull(trouble)) this.forgive(planId);
       this.askUntilAnswered();
       void this.advance();
     });
-    this.layers.changed.listen(() => this.downloads.size > 0 && this.changed.send());
+    this.layers.changed.listen(() => this.statuses.size > 0 && this.changed.send());
     for (const partChanged of [this.layers.holdingsChanged, this.photos.changed]) {
       partChanged.listen(
         (planId) => this.of(planId).area && (this.unchecked.add(planId), this.recheckParts()),
@@ -84,7 +77,7 @@ export class OfflineAreas {
     void this.advance();
   }
 
-  of = (planId: string) => this.downloads.get(planId) ?? NO_DOWNLOAD;
+  of = (planId: string) => this.statuses.get(planId) ?? NO_AREA;
 
   stateOf(plan: PlanEntry) {
     const download = this.of(plan.id);
@@ -123,36 +116,12 @@ export class OfflineAreas {
   }
 
   /** What a download would hold. The stands say where the area lies, so they are fetched first. */
-  async quote(planId: string): Promise<{ area: OfflineArea; room: number; failing: BasemapId[] }> {
-    const { ports, replica } = this.device;
-    const requests = new Requests(ports);
+  async quote(planId: string): Promise<Quote> {
     const basemaps = storableBasemaps(await this.learnBasemaps());
     const plan = await this.withRecords(planId);
-    const { sound, strays } = withoutStrays(await this.standsOf(planId));
-    const cover = offlineCover(
-      sound.map(({ box }) => box),
-      basemaps,
-    );
-    const weighed = await Promise.all(basemaps.map((map) => weigh(requests, map, cover)));
+    const quote = await quoteArea(this.device, plan, await this.standsOf(planId), basemaps);
     await this.checkParts(planId);
-    const extracts = fitExtracts(
-      cover,
-      weighed.map(({ basemap }) => basemap),
-    );
-    return {
-      room: Math.max(0, (await ports.files.freeBytes()) - RESERVE_BYTES),
-      failing: weighed.flatMap(({ basemap, fails }) => (fails ? basemap.id : [])),
-      area: {
-        userId: replica.storageId,
-        planId,
-        cover,
-        basemaps: extracts.map((map) => ({ ...map, progress: 0, bytes: 0, done: false })),
-        paused: false,
-        strays,
-        standsOutside: 0,
-        footprint: footprintOf(plan),
-      },
-    };
+    return quote;
   }
 
   /** Starts on a quoted area. What is stored of an earlier one stays until this one is whole. */
@@ -160,27 +129,8 @@ export class OfflineAreas {
     const { planId } = quoted;
     await this.pause(planId);
     const last = this.of(planId).area;
-    let area: OfflineArea = { ...quoted, paused: true };
-    if (last) {
-      // Tiles of another source, or of one that may no longer be copied, can't stay.
-      const hasSameSource = ({ id, attribution }: Basemap) =>
-        [quoted, last].every(({ basemaps }) =>
-          basemaps.some((map) => map.id === id && map.attribution === attribution),
-        );
-      const { cover, basemaps } = last.earlier ?? last;
-      const earlier = { cover, basemaps: basemaps.filter((map) => map.done && hasSameSource(map)) };
-      const reused = { cover: quoted.cover, basemaps: quoted.basemaps.filter(hasSameSource) };
-      const stored = await keepOnly(this.device.ports.files, last, [earlier, reused]);
-      area = {
-        ...area,
-        earlier: earlier.basemaps[0] && earlier,
-        basemaps: quoted.basemaps.map((map) => {
-          const bytes = stored[map.id] ?? 0;
-          return { ...map, bytes, progress: bytes / Math.max(bytes + 1, map.estimatedBytes) };
-        }),
-      };
-    }
-    await this.save(area);
+    const area = last ? await grownFrom(this.device.ports.files, last, quoted) : quoted;
+    await this.save({ ...area, paused: true });
     await this.resume(planId);
   }
 
@@ -223,7 +173,7 @@ export class OfflineAreas {
 
   /** Brings every area in line with its plan, one at a time. */
   readonly advance = coalesce(async () => {
-    for (const planId of this.downloads.keys()) {
+    for (const planId of this.statuses.keys()) {
       if (this.device.closed || !this.of(planId).area) continue;
       const requests = new Requests(this.device.ports);
       const ended = this.tend(planId, requests).catch((error: Error) => {
@@ -348,20 +298,8 @@ export class OfflineAreas {
   private async countStandsOutside(plan: PlanEntry): Promise<void> {
     const stands = await this.standsOf(plan.id);
     const { area } = this.of(plan.id);
-    const { sound, strays } = withoutStrays(stands);
-    const boxes = sound.map(({ box }) => box);
-    // An area that was laid out round a stray corner has no stand's maps in their true detail.
-    const isSpoilt =
-      area?.basemaps.some((map) => map.topZoom < map.maxZoom) && isOversized(area.cover, boxes);
-    await this.change(plan.id, {
-      strays,
-      standsOutside: isSpoilt
-        ? boxes.length
-        : area?.basemaps[0]
-          ? countOutside(area.cover, boxes)
-          : 0,
-      footprint: matchesList(stands, plan) ? footprintOf(plan) : '',
-    });
+    const footprint = matchesList(stands, plan) ? footprintOf(plan) : '';
+    if (area) await this.change(plan.id, { ...leftOutOf(area, stands), footprint });
   }
 
   private async erase(planId: string): Promise<void> {
@@ -372,12 +310,12 @@ export class OfflineAreas {
     await this.photos.remove(planId);
     await this.areaShelf.remove(planId);
     this.setbacks.delete(planId);
-    this.downloads.delete(planId);
+    this.statuses.delete(planId);
     this.changed.send();
   }
 
-  private show(planId: string, news: Download): void {
-    this.downloads.set(planId, { ...this.of(planId), ...news });
+  private show(planId: string, news: AreaStatus): void {
+    this.statuses.set(planId, { ...this.of(planId), ...news });
     this.changed.send();
   }
 

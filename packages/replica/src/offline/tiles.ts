@@ -17,8 +17,8 @@ import {
   tileUnder,
   type TileCover,
 } from '@tallmo/domain/maps/tileCover';
-import { ReplicaError, STORAGE_FULL } from '../errors';
-import { isUnreachable, type MapPorts, type Requests } from '../mapDevice';
+import { isUnreachable, storageFull } from '../errors';
+import type { MapPorts, Requests } from '../mapDevice';
 import type { Clock } from '../ports';
 import { tilePath, type OfflineArea, type StoredBasemap } from './area';
 
@@ -33,10 +33,6 @@ const RECHECK_MS = 24 * 60 * 60_000;
 /** Maps never take the last of the storage: edits and photos need it more. */
 export const RESERVE_BYTES = 50_000_000;
 const BYTES_BETWEEN_CHECKS = RESERVE_BYTES / 10;
-
-export const storageFull = () => new ReplicaError('storageFull', STORAGE_FULL);
-export const isFull = (error: unknown) =>
-  error instanceof ReplicaError && error.code === 'storageFull';
 
 /** A tile to keep. It has no bytes where the basemap has nothing, and is undefined where that is doubtful. */
 async function fetchTile(requests: Requests, id: BasemapId, { z, x, y }: Tile) {

@@ -3,7 +3,7 @@ import type { PastAction } from '@tallmo/domain/history';
 import { t } from '@tallmo/domain/language';
 import { kindOf, STAND_CHILDREN, type RecordRef } from '@tallmo/domain/records/kinds';
 import { fitUndo } from '@tallmo/domain/reshaping/refit';
-import type { ReworkEdit } from '@tallmo/domain/reshaping/rework';
+import { standsAroundWork, type ReworkEdit } from '@tallmo/domain/reshaping/rework';
 import { deletedWords, thisRecord } from '@tallmo/domain/wording/kinds';
 import { ReplicaError } from '../errors';
 import type { Reader } from '../storage/rows';
@@ -96,9 +96,6 @@ function workSince(
   );
 }
 
-/** Stands come back before the work on them, and go after it. */
-const turnOf = ({ ref, op }: AnyEdit) => (ref.entity !== 'stand' ? 1 : op === 'delete' ? 2 : 0);
-
 /** The edits that put the earlier values back. It throws if there are none, or they can't be made. */
 async function invert(store: Store, sql: Reader, { label, at, changes: done }: Done) {
   const outlook = outlookOf(store, sql, store.queue);
@@ -164,7 +161,7 @@ async function invert(store: Store, sql: Reader, { label, at, changes: done }: D
   if (homes.some((home) => !unlessDeleted(standAt(home)) && !restored.has(home.id))) {
     throw refuse(t('Its stand has been deleted. Restore the stand first.'));
   }
-  edits.sort((a, b) => turnOf(a) - turnOf(b));
+  edits = standsAroundWork(edits);
 
   const moved = edits.find(({ fields = {}, ...edit }) => movesGround({ ...edit, payload: fields }));
   if (moved) {

@@ -14,7 +14,7 @@ const VALUES = new Map(
 /** A kind's values, each named by its first field. A figure and its season are one value. */
 export const valueNames = (entity: Entity) => [...(VALUES.get(entity)?.keys() ?? [])];
 
-export const fieldsIn = (entity: Entity, name: string) => VALUES.get(entity)?.get(name) ?? [name];
+const fieldsIn = (entity: Entity, name: string) => VALUES.get(entity)?.get(name) ?? [name];
 
 /** The values that a payload sets. */
 export function namesIn(entity: Entity, payload: Values): string[] {

@@ -1,6 +1,6 @@
 import { t } from '@tallmo/domain/language';
 import pLimit from 'p-limit';
-import { ReplicaError, STORAGE_FULL } from '../errors';
+import { ReplicaError, storageFull } from '../errors';
 import type { Sql } from '../ports';
 import { Signal } from '../signal';
 
@@ -17,7 +17,7 @@ const DAMAGED = /malformed|not a database|corrupt|^SyntaxError/i;
 /** The error in words for the user, if it is one of the storage's. */
 export function storageFault(error: unknown): unknown {
   if (error instanceof ReplicaError) return error;
-  if (FULL.test(String(error))) return new ReplicaError('storageFull', STORAGE_FULL);
+  if (FULL.test(String(error))) return storageFull();
   return DAMAGED.test(String(error))
     ? new ReplicaError('damaged', t('The data on this device is damaged.'))
     : error;

@@ -112,7 +112,8 @@ async function startMaps(serverUrl: string, device, planId: string) {
     freeBytes: 1e9,
     openPlan: () => phone.follow(device.view),
     stand: (number: string) => device.view.list('stand').find((stand) => stand.number === number),
-    protection: (number: string) => phone.plan.settledProtection(device.view, phone.stand(number)),
+    protection: (number: string) =>
+      phone.plan.surveyor.settledProtection(device.view, phone.stand(number)),
     layerState: (id: string) => phone.plan.fetcher.states().find(({ layer }) => layer.id === id),
     state: () => phone.offline.stateOf(device.replica.plans()[0]),
     area: () => phone.offline.of(planId).area,

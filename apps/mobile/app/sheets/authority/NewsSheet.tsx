@@ -22,11 +22,11 @@ import { standTitle, useRecord, useStandRecords } from '@/stores/plan';
 
 /** The stands where the layers, or the work that is proposed in them, have changed. */
 export function NewsSheet({ navigation }: ScreenProps<'AuthorityNews'>) {
-  const news = useFromLayers((open) => open.news);
+  const news = useFromLayers((open) => open.surveyor.news);
   const sorted = useMemo(() => sortByNumber(news ?? []), [news]);
   const dismiss = useAction(async () => {
     navigation.goBack();
-    await planLayers().acknowledge();
+    await planLayers().surveyor.acknowledge();
   });
   return (
     <Sheet

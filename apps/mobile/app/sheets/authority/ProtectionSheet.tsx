@@ -38,7 +38,7 @@ export function ProtectionSheet({ route, navigation }: ScreenProps<'StandProtect
     for (const { layer } of protection?.overlaps ?? []) await planLayers().toggle(layer.id, true);
     if (stand) showStand(stand);
   });
-  const acknowledge = useAction(() => planLayers().acknowledge(route.params.standId));
+  const acknowledge = useAction(() => planLayers().surveyor.acknowledge(route.params.standId));
 
   if (!stand || !protection) {
     return (
