@@ -1,17 +1,16 @@
 // As record.ts, for a device that was cut off in the middle of its syncing:
 //   npx tsx packages/replica/test/stored/recordUnanswered.ts
 import { randomUUID } from 'node:crypto';
-import { mkdirSync, writeFileSync } from 'node:fs';
+import { mkdirSync } from 'node:fs';
 import { join } from 'node:path';
-import { execa } from 'execa';
 import { change, push, sharedPlan, square } from '../../../../apps/server/test/support/plans';
 import { startTestServer } from '../../../../apps/server/test/support/server';
 import { openSqlite } from '../../../../dev/device/sqlite';
 import { httpTransport } from '../../../../dev/device/transport';
 import { providePostgres } from '../../../../dev/postgres';
-import { postgresProgram } from '../../../../dev/programs';
 import { version } from '../../../../package.json';
 import { openReplica } from '../../src/replica';
+import { keep } from './keep';
 
 const folder = join(import.meta.dirname, version, 'unanswered');
 mkdirSync(folder, { recursive: true });
@@ -62,13 +61,7 @@ await save('create', 'operation', randomUUID(), {
 });
 
 const scene = { planId, standIds, owner: owner.email, editor: editor.email };
-writeFileSync(join(folder, 'scene.json'), JSON.stringify(scene, null, 2));
-await sql.run('VACUUM INTO ?', [join(folder, 'device.db')]);
-await execa(postgresProgram('pg_dump'), [
-  '--no-owner',
-  `--file=${join(folder, 'server.sql')}`,
-  server.context.settings.DATABASE_URL,
-]);
+await keep(folder, sql, server, 'scene.json', scene);
 
 await replica.close();
 await server.close();
