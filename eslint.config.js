@@ -107,9 +107,9 @@ export default defineConfig(
     },
   },
   {
-    files: ['apps/mobile/{app,components,stores}/**/*.{ts,tsx}'],
-    // MapLibre is set up as its script arrives.
-    ignores: ['**/BrowserMap.web.tsx'],
+    files: [`apps/mobile/{${ROOMS}}/**/*.{ts,tsx}`],
+    // These only set up what they themselves make or load.
+    ignores: ['**/BrowserMap.web.tsx', '**/httpClient.ts', '**/*.worker.ts'],
     rules: { 'no-restricted-syntax': ['error', LOOSE_TEXT, RUNS_ON_IMPORT] },
   },
   {

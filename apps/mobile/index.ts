@@ -5,11 +5,11 @@ import { markPageLanguage } from '@/app/addressBar';
 import { App } from '@/app/App';
 import { startScopes } from '@/app/scopes';
 import { startAppUpdates } from '@/services/appUpdate';
-import { followBrowserConnection } from '@/services/syncTriggers';
+import { setUpNetInfo } from '@/services/syncTriggers';
 
 void preventAutoHideAsync();
 markPageLanguage();
 startAppUpdates();
-followBrowserConnection();
+setUpNetInfo();
 startScopes();
 registerRootComponent(App);

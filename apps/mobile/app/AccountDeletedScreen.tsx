@@ -1,5 +1,4 @@
 import { faUserXmark } from '@fortawesome/free-solid-svg-icons/faUserXmark';
-import { useValue } from '@legendapp/state/react';
 import { plural, t } from '@tallmo/domain/language';
 import { ScrollView, StyleSheet } from 'react-native';
 import { SafeAreaView } from 'react-native-safe-area-context';
@@ -10,7 +9,7 @@ import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';
 import { waitingFile } from '@/components/sync/waitingFile';
 import { saveFile } from '@/services/saveFile';
-import { drafts$ } from '@/stores/drafts';
+import { useDrafts } from '@/stores/drafts';
 import { useWaiting } from '@/stores/sync';
 import { countUnsent, forgetAccount } from './scopes';
 
@@ -31,7 +30,7 @@ async function askAndForget() {
 /** For an account that was deleted from another device. */
 export function AccountDeletedScreen() {
   const changes = useWaiting();
-  const drafts = useValue(drafts$.get);
+  const drafts = useDrafts();
   const unsent = changes.length + drafts.length;
   const save = useAction(() => saveFile(waitingFile(changes, drafts)));
   const forget = useAction(askAndForget);

@@ -4,7 +4,7 @@ import { useValue } from '@legendapp/state/react';
 import { t } from '@tallmo/domain/language';
 import { Button } from '@/components/kit/Button';
 import { EmptyState, ErrorState, LoadingState } from '@/components/kit/ScreenStates';
-import { confirm } from '@/components/kit/dialog';
+import { inform } from '@/components/kit/dialog';
 import { toast } from '@/components/kit/toast';
 import { DetailText } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
@@ -14,14 +14,10 @@ import { obstacle$, reopen, repair, signOut } from './scopes';
 async function repairAndTell() {
   const isWhole = await repair();
   if (isWhole) return obstacle$.peek() || toast(t('Repaired. Your unsent work is kept.'));
-  await confirm({
-    title: t('Some unsent work could not be read'),
-    message: t(
-      'The rest of it is kept. Check your latest changes, and enter again what is missing.',
-    ),
-    confirmLabel: 'OK',
-    cancelLabel: null,
-  });
+  await inform(
+    t('Some unsent work could not be read'),
+    t('The rest of it is kept. Check your latest changes, and enter again what is missing.'),
+  );
 }
 
 /** Shown from sign-in until the account's database is open. */

@@ -12,7 +12,7 @@ import { draftStore } from '@/stores/drafts';
 import { wayfindingStore } from '@/stores/field/mapState';
 import { positionStore } from '@/stores/field/position';
 import { recordFixes, steerTrackGps, trackStore } from '@/stores/field/track';
-import { mapStore } from '@/stores/map/choices';
+import { mapChoicesStore } from '@/stores/map/choices';
 import { showClearStore } from '@/stores/map/showClear';
 import { mapsStore } from '@/stores/maps';
 import { photoStore } from '@/stores/photos/photos';
@@ -39,7 +39,7 @@ const STORES: Store[] = [
   photoStore,
   mapsStore,
   trackStore,
-  mapStore,
+  mapChoicesStore,
   positionStore,
   showClearStore,
   wayfindingStore,

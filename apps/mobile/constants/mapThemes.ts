@@ -29,7 +29,7 @@ export const CLASS_LABELS = {
 export type ColoredTheme = keyof typeof CLASS_LABELS;
 export const COLORED_THEMES = Object.keys(CLASS_LABELS) as ColoredTheme[];
 
-export type ClassOf<Name extends ColoredTheme> = keyof (typeof CLASS_LABELS)[Name];
+type ClassOf<Name extends ColoredTheme> = keyof (typeof CLASS_LABELS)[Name];
 
 /** Age and site index run from light to dark, so that their order shows without colour vision. */
 export function classColors({ palette, species, dark }: Theme) {

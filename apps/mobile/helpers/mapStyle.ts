@@ -40,7 +40,7 @@ export type MapLayer = { level?: Level } & Unplaced<
 >;
 
 /** A string in `data` is GeoJSON text, not an address. */
-export type MapSource = GeoJSONSourceSpecification | RasterSourceSpecification;
+type MapSource = GeoJSONSourceSpecification | RasterSourceSpecification;
 
 /** PNG patterns and icons, by the names that layers know them by. `scale` is pixels a point. */
 export type MapImages = Record<string, { uri: string; scale: number }>;

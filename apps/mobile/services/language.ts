@@ -3,7 +3,7 @@ import { reloadAppAsync } from 'expo';
 import { getLocales } from 'expo-localization';
 import { preferences } from './keyValue';
 
-export type LanguageChoice = Language | 'device';
+type LanguageChoice = Language | 'device';
 
 export const languageChoice = () => (preferences.read('language') ?? 'device') as LanguageChoice;
 

@@ -2,12 +2,12 @@ import NetInfo from '@react-native-community/netinfo';
 import type { Replica } from '@tallmo/replica';
 import { AppState, Platform } from 'react-native';
 
-// Left alone, NetInfo pings a third party to test the link. Sync's own requests do that.
-NetInfo.configure({ reachabilityShouldRun: () => false });
-
-/** Call once, at start. In Chromium, NetInfo hears only of the link's quality, and can miss its return. */
-export function followBrowserConnection(): void {
+/** Call once, at start. */
+export function setUpNetInfo(): void {
+  // Left alone, it pings a third party to test the link. Sync's own requests do that.
+  NetInfo.configure({ reachabilityShouldRun: () => false });
   if (Platform.OS !== 'web') return;
+  // In Chromium it hears only of the link's quality, and can miss its return.
   for (const event of ['online', 'offline']) globalThis.addEventListener(event, NetInfo.refresh);
 }
 

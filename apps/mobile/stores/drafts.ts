@@ -52,6 +52,9 @@ export interface RecordForm<E extends Entity, Draft> {
   discard(): Promise<void>;
 }
 
+export const ifOpen = <Open extends object>(form: Open | 'opening' | 'gone') =>
+  typeof form === 'string' ? undefined : form;
+
 interface Opened<E extends Entity, Draft> {
   form: Form<E, Draft>;
   untouched: Draft;
@@ -97,7 +100,7 @@ export function useRecordForm<E extends Entity, Draft extends object>(
     };
   }, [setup]);
 
-  const opened = typeof state === 'string' ? undefined : state;
+  const opened = ifOpen(state);
   const dirty = opened !== undefined && !dequal(opened.draft, opened.untouched);
   const form = opened?.form;
   const unsaved = dirty ? opened.draft : undefined;

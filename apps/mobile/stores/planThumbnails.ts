@@ -9,9 +9,7 @@ import { plans$ } from './plans';
 import { replica } from './replica';
 import type { Store } from './scope';
 
-export const THUMBNAIL_SIDE = 120;
-
-const FRAME = { width: THUMBNAIL_SIDE, height: THUMBNAIL_SIDE, margin: 10 };
+export const THUMBNAIL_FRAME = { width: 120, height: 120, margin: 10 };
 /** Past this much boundary text, or this many stands, each stand is drawn as its box. */
 const MAX_TEXT = 1_000_000;
 const MAX_STANDS = 400;
@@ -24,7 +22,7 @@ export type Thumbnail = [species: Species | null, path: string][];
 function drawThumbnail(view: Pick<PlanView, 'list' | 'boundary' | 'boundaryText'>): Thumbnail {
   const stands = view.list('stand');
   if (stands.length === 0) return [];
-  const picture = pictureOf(extentOf(stands), FRAME);
+  const picture = pictureOf(extentOf(stands), THUMBNAIL_FRAME);
   const snap = (value: number) => Math.round(value / BOX_GRID) * BOX_GRID;
 
   function boxPath({ box: [west, south, east, north] }: Stand) {

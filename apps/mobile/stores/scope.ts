@@ -29,7 +29,7 @@ export interface AccountScope extends Scope {
   follow(topic: Exclude<keyof Replica['on'], 'fault' | 'damage'>, refresh: () => void): void;
 }
 
-export interface PlanScope extends Scope {
+interface PlanScope extends Scope {
   replica: Replica;
   view: PlanView;
 }

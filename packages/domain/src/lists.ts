@@ -44,3 +44,7 @@ export const newestFirst = <Item extends { id: string; createdAt: string }>(
   records: readonly Item[],
 ): Item[] =>
   [...records].sort((a, b) => descending(a.createdAt, b.createdAt) || descending(a.id, b.id));
+
+/** Without the item if the list has it, and else with it. */
+export const toggled = <Item>(items: readonly Item[], item: Item) =>
+  items.includes(item) ? items.filter((other) => other !== item) : [...items, item];

@@ -10,7 +10,7 @@ import { groupBy } from '@tallmo/domain/lists';
 import { bequests } from '@tallmo/domain/ownership';
 import { countUnsent, eraseAccount, signOut } from '@/app/scopes';
 import { choose, confirm } from '@/components/kit/dialog';
-import { Row } from '@/components/kit/Row';
+import { DangerRow, Row } from '@/components/kit/Row';
 import { optionsOf } from '@/components/kit/Select';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
@@ -123,11 +123,9 @@ export function AccountRows() {
         busy={leave.busy}
         onPress={leave.run}
       />
-      <Row
+      <DangerRow
         icon={faUserXmark}
-        tone="danger"
         label={t('Delete account')}
-        chevron={false}
         busy={erase.busy}
         onPress={erase.run}
       />

@@ -28,7 +28,7 @@ import { viewport$ } from '@/stores/map/camera';
 import { layers$ } from '@/stores/maps';
 import { planView$, useRecords } from '@/stores/plan';
 import { plans$ } from '@/stores/plans';
-import { retry } from './AuthorityToggles';
+import { reloadLayers } from './AuthorityToggles';
 
 export function AuthorityNotices() {
   const navigation = useNavigation();
@@ -66,7 +66,11 @@ function GapPill() {
     );
   }
   return (
-    <Pill icon={faRotate} label={dotted(gapWords(gaps), t('Retry'))} onPress={() => retry()} />
+    <Pill
+      icon={faRotate}
+      label={dotted(gapWords(gaps), t('Retry'))}
+      onPress={() => reloadLayers()}
+    />
   );
 }
 

@@ -12,7 +12,7 @@ import { MapShapes } from '@/components/map/MapShapes';
 import { HATCH, HATCHES } from '@/constants/authority';
 import { MAP_FONT, mapZoom } from '@/constants/map';
 import { attributions } from '@/helpers/authorityWords';
-import { collectionOf, isA, lineLayer } from '@/helpers/mapLayers';
+import { collectionOf, dotLayer, isA, lineLayer } from '@/helpers/mapLayers';
 import type { MapImages, MapLayer } from '@/helpers/mapStyle';
 import { useAreas, useCatalogue, useLayerCells } from '@/stores/authority';
 
@@ -73,23 +73,15 @@ function hatchLayers({ id, pattern }: AuthorityLayer): MapLayer[] {
     ['==', ['get', 'layerId'], id],
     isA(...types),
   ];
-  const line = (lineColor: string, width: number): MapLayer => ({
-    ...lineLayer(lineColor, width),
-    filter: ofType('Polygon', 'LineString'),
-  });
+  const line = (ink: string, width: number) =>
+    lineLayer(ink, width, ofType('Polygon', 'LineString'));
   return [
     { type: 'fill', filter: ofType('Polygon'), paint: { 'fill-pattern': imageName(pattern) } },
     line(HATCH.haloColor, HATCH.outlineHalo),
     line(color, HATCH.outline),
     {
-      type: 'circle',
+      ...dotLayer(color, HATCH.pointRadius, HATCH.haloColor, HATCH.outline),
       filter: ofType('Point'),
-      paint: {
-        'circle-color': color,
-        'circle-radius': HATCH.pointRadius,
-        'circle-stroke-color': HATCH.haloColor,
-        'circle-stroke-width': HATCH.outline,
-      },
     },
   ];
 }

@@ -12,11 +12,10 @@ import { useNow } from '@/components/kit/hooks';
 import { Row } from '@/components/kit/Row';
 import { SwitchRow } from '@/components/kit/SwitchRow';
 import { DetailText, Text } from '@/components/kit/Text';
-import { toast } from '@/components/kit/toast';
+import { toastFailure } from '@/components/kit/toast';
 import { space } from '@/constants/theme';
 import { catalogueCaveat, layerNames } from '@/helpers/authorityWords';
 import { formatAgo } from '@/helpers/format';
-import { errorMessage } from '@/services/httpClient';
 import { planLayers, useCatalogue, useLayerStates } from '@/stores/authority';
 import { HatchSwatch } from './HatchSwatch';
 
@@ -75,11 +74,7 @@ export function AuthorityToggles() {
               label={layer.name}
               leading={<HatchSwatch pattern={layer.pattern} />}
               value={shown}
-              onChange={(on) =>
-                planLayers()
-                  .toggle(layer.id, on)
-                  .catch((error) => toast(errorMessage(error), 'danger'))
-              }
+              onChange={(on) => planLayers().toggle(layer.id, on).catch(toastFailure)}
             >
               <Text variant="value" tone={gap && gap !== 'loading' ? 'warning' : 'muted'}>
                 {standing(state)}
@@ -104,11 +99,9 @@ export function AuthorityToggles() {
 }
 
 /** Not through `useAction`, since a second press must be able to give up on a slow first one. */
-export function retry(mode: 'now' | 'again' = 'now') {
+export function reloadLayers(mode: 'now' | 'again' = 'now') {
   planLayers().fetcher.stop();
-  planLayers()
-    .update(mode)
-    .catch((error) => toast(errorMessage(error), 'danger'));
+  planLayers().update(mode).catch(toastFailure);
 }
 
 /** The row that fetches the layers anew, and says how that last went. */
@@ -131,7 +124,7 @@ export function CheckAgain() {
       }
       busy={busy}
       chevron={false}
-      onPress={() => retry('again')}
+      onPress={() => reloadLayers('again')}
     />
   );
 }

@@ -8,22 +8,21 @@ import { t } from '@tallmo/domain/language';
 import type { LineString } from 'geojson';
 import { useDeferredValue, useEffect, useMemo, useState } from 'react';
 import { Button } from '@/components/kit/Button';
-import { useLatest } from '@/components/kit/hooks';
 import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';
 import { toastUndoable } from '@/components/sync/undo';
 import { stopShapeTool, type BoundaryTarget } from '@/stores/boundary/editing';
-import { useRecordForm } from '@/stores/drafts';
+import { ifOpen, useRecordForm } from '@/stores/drafts';
 import { showClear } from '@/stores/map/showClear';
 import { standTitle, useRecord } from '@/stores/plan';
 import { DrawnOutline } from './BoundaryShapes';
-import { DrawingPanel, useToolEnding } from './DrawingPanel';
+import { DrawingPanel, useToolForm } from './DrawingPanel';
 import { PieceAreas, PiecesOnMap } from './Pieces';
 import { attempt, confirmTakings, workOut } from './reshaping';
 import { chooseSavedShape } from './savedShapes';
 import { CutOnMap, useDraggedPoints } from './TappedLine';
 import {
-  firstDrawing,
+  boundaryDraftOf,
   nameOfStand,
   useOutlineEditor,
   type OutlineEditor,
@@ -33,19 +32,17 @@ import {
 export function BoundaryEditor({ standId, given }: BoundaryTarget) {
   const form = useRecordForm(
     { entity: 'stand', id: standId, route: { name: 'Boundary', params: { standId } } },
-    firstDrawing,
+    boundaryDraftOf,
   );
-  const open = typeof form === 'string' ? undefined : form;
+  const open = ifOpen(form);
   // A new drawing waits under the stand's form, so that closing the form loses nothing. The stand
   // gets the drawing's id, which tells that it has been saved, also after a restart.
   const isSaved = !!useRecord('stand', open?.ref.id) && !standId;
-  useToolEnding(form, isSaved);
-
-  const change = useLatest(open?.change);
-  const isOpen = !!open;
-  useEffect(() => {
-    if (given) change.current?.({ outline: outlineOf(given), neighbours: {}, drawnOn: null });
-  }, [change, isOpen, given]);
+  const drawing = useMemo(
+    () => given && { outline: outlineOf(given), neighbours: {}, drawnOn: null },
+    [given],
+  );
+  useToolForm(form, drawing, isSaved);
 
   return open && !isSaved ? <BoundaryPanel form={open} /> : null;
 }

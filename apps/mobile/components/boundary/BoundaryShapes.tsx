@@ -8,7 +8,7 @@ import { MapHandle } from '@/components/map/MapHandle';
 import { MapShapes } from '@/components/map/MapShapes';
 import { mapSize } from '@/constants/map';
 import { size, space, useTheme } from '@/constants/theme';
-import { collectionOf, isA, lineLayer } from '@/helpers/mapLayers';
+import { collectionOf, dotLayer, lineLayer, pointAt } from '@/helpers/mapLayers';
 import type { MapLayer } from '@/helpers/mapStyle';
 import { BOUNDARY_TOOL, cornersOnMap$, type CornersOnMap } from '@/stores/boundary/editing';
 import { useViewport } from '@/stores/map/camera';
@@ -30,7 +30,7 @@ export function DrawnOutline({ outline, crossing }: { outline: Outline; crossing
   const data = useMemo(() => {
     const rings = outline.flat().filter((ring) => ring.length > 0 && (crossing || !encloses(ring)));
     return collectionOf(
-      crossing && { type: 'Point', coordinates: crossing },
+      crossing && pointAt(crossing),
       ...rings.map((ring) => ({ type: 'LineString' as const, coordinates: closed(ring) })),
     );
   }, [outline, crossing]);
@@ -39,16 +39,7 @@ export function DrawnOutline({ outline, crossing }: { outline: Outline; crossing
     (): MapLayer[] => [
       lineLayer(colors.card, space.xs + size.border),
       lineLayer(color, size.border + size.line),
-      {
-        type: 'circle',
-        filter: isA('Point'),
-        paint: {
-          'circle-radius': mapSize.reach,
-          'circle-opacity': 0,
-          'circle-stroke-color': color,
-          'circle-stroke-width': size.border,
-        },
-      },
+      dotLayer('transparent', mapSize.reach, color, size.border),
     ],
     [color, colors.card],
   );

@@ -2,12 +2,11 @@ import { faRotateLeft } from '@fortawesome/free-solid-svg-icons/faRotateLeft';
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
-import { useEffect, type ReactNode } from 'react';
+import { useEffect, useEffectEvent, type ReactNode } from 'react';
 import { Button } from '@/components/kit/Button';
 import { FloatingPanel } from '@/components/kit/Card';
-import { confirm } from '@/components/kit/dialog';
+import { confirmDiscard } from '@/components/kit/dialog';
 import { FieldError } from '@/components/kit/Field';
-import { useLatest } from '@/components/kit/hooks';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { Stack } from '@/components/kit/Stack';
 import { DetailText, Text } from '@/components/kit/Text';
@@ -15,6 +14,7 @@ import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { MapTool } from '@/components/map/MapTool';
 import { BOUNDARY_TOOL, stopShapeTool } from '@/stores/boundary/editing';
+import { ifOpen, type RecordForm } from '@/stores/drafts';
 
 interface Props {
   /** Names the panel to a screen reader. */
@@ -36,19 +36,13 @@ interface Props {
   children?: ReactNode;
 }
 
-const DISCARD = {
-  title: t('Discard changes?'),
-  message: t('What you drew has not been saved.'),
-  confirmLabel: t('Discard'),
-  cancelLabel: t('Keep drawing'),
-  destructive: true,
-};
-
 /** The frame of each tool that reshapes stands on the map. */
 export function DrawingPanel({ draft, undo, main, hint, fault, ...props }: Props) {
   const finish = useAction(async () => main.run?.());
   const cancel = useAction(async () => {
-    if (draft?.dirty && !(await confirm(DISCARD))) return;
+    const message = t('What you drew has not been saved.');
+    if (draft?.dirty && !(await confirmDiscard(t('Discard changes?'), message, t('Keep drawing'))))
+      return;
     await draft?.discard();
     stopShapeTool();
   });
@@ -93,21 +87,21 @@ export function DrawingPanel({ draft, undo, main, hint, fault, ...props }: Props
   );
 }
 
-/** Closes a tool whose stand has been deleted, or whose drawing another form has saved. */
-export function useToolEnding(form: string | { discard(): Promise<void> }, isSaved: boolean) {
-  const gone = form === 'gone';
-  useEffect(() => {
-    if (!gone) return;
-    stopShapeTool();
-    toast(t('This stand has been deleted.'), 'danger');
-  }, [gone]);
-
-  const latest = useLatest(form);
-  useEffect(() => {
-    const open = latest.current;
-    if (!isSaved || typeof open === 'string') return;
-    // If this fails, the draft is found to be saved again when it is next opened.
-    open.discard().catch(() => {});
-    stopShapeTool();
-  }, [isSaved, latest]);
+/**
+ * Puts what a tool is `given` into its form. Closes the tool if its stand has been deleted, or
+ * another form has saved its drawing.
+ */
+export function useToolForm<Draft>(
+  form: RecordForm<'stand', Draft> | 'opening' | 'gone',
+  given: Partial<Draft> | undefined,
+  isSaved: boolean,
+) {
+  const state = typeof form === 'string' ? form : isSaved ? 'saved' : 'open';
+  const follow = useEffectEvent(() => {
+    if (state === 'open' && given) ifOpen(form)?.change(given);
+    if (state === 'saved') void ifOpen(form)?.discard();
+    if (state === 'gone') toast(t('This stand has been deleted.'), 'danger');
+    if (state === 'saved' || state === 'gone') stopShapeTool();
+  });
+  useEffect(() => follow(), [state, given]);
 }

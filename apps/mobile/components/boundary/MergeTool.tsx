@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import { formatArea } from '@tallmo/domain/figures';
 import { extentOf, withSurroundings, type LonLat } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
+import { toggled } from '@tallmo/domain/lists';
 import { totalArea } from '@tallmo/domain/reports/totals';
 import { useEffect, useMemo, useState } from 'react';
 import { showClear } from '@/stores/map/showClear';
@@ -29,8 +30,7 @@ export function MergeTool({ standIds: first }: { standIds: string[] }) {
 
   function toggle(point: LonLat) {
     const id = standOfPlanAt(point)?.id;
-    if (id)
-      setIds((held) => (held.includes(id) ? held.filter((other) => other !== id) : [...held, id]));
+    if (id) setIds((held) => toggled(held, id));
   }
 
   const review = () => navigation.navigate('MergeStands', { standIds: picked.map(({ id }) => id) });

@@ -1,7 +1,6 @@
 import { formatArea } from '@tallmo/domain/figures';
 import type { Boundary, LonLat } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
-import type { Feature, FeatureCollection, Geometry } from 'geojson';
 import { useMemo } from 'react';
 import { Swatch } from '@/components/kit/Icon';
 import { Stack } from '@/components/kit/Stack';
@@ -9,7 +8,7 @@ import { Text } from '@/components/kit/Text';
 import { MapShapes } from '@/components/map/MapShapes';
 import { fieldOpacity, MAP_FONT } from '@/constants/map';
 import { size, space, typography, useTheme, type Theme } from '@/constants/theme';
-import { isA, lineLayer } from '@/helpers/mapLayers';
+import { collected, featureOf, fillLayer, isA, lineLayer, pointAt } from '@/helpers/mapLayers';
 import type { MapLayer } from '@/helpers/mapStyle';
 
 /** A stand as a tool would leave it. */
@@ -46,11 +45,10 @@ export function PieceAreas({ pieces }: { pieces: readonly Pick<Piece, 'name' | '
 
 function layersOf({ colors }: Theme): MapLayer[] {
   const [filter, color] = [isA('Polygon'), ['get', 'color'] as ['get', string]];
-  const edge = lineLayer(colors.card, size.border + size.line);
   return [
-    { type: 'fill', filter, paint: { 'fill-color': color, 'fill-opacity': fieldOpacity.area } },
-    { ...lineLayer(colors.card, space.xs + size.border), filter },
-    { ...edge, filter, paint: { ...edge.paint, 'line-color': color } },
+    fillLayer(color, fieldOpacity.area),
+    lineLayer(colors.card, space.xs + size.border, filter),
+    lineLayer(color, size.border + size.line, filter),
     {
       type: 'symbol',
       filter: isA('Point'),
@@ -73,20 +71,14 @@ function layersOf({ colors }: Theme): MapLayer[] {
 export function PiecesOnMap({ pieces }: { pieces: readonly (Piece | Pick<Piece, 'geometry'>)[] }) {
   const theme = useTheme();
   const layers = useMemo(() => layersOf(theme), [theme]);
-  const data = useMemo((): FeatureCollection => {
-    const feature = (geometry: Geometry, properties: object): Feature => ({
-      type: 'Feature',
-      geometry,
-      properties,
-    });
+  const data = useMemo(() => {
     const features = pieces.flatMap((piece, index) => {
-      const area = feature(piece.geometry, { color: pieceColor(theme, index) });
+      const area = featureOf(piece.geometry, { color: pieceColor(theme, index) });
       if (!('name' in piece)) return area;
-      const coordinates = piece.labelPoint;
       const label = `${piece.name}\n${formatArea(piece.areaHa)}`;
-      return [area, feature({ type: 'Point', coordinates }, { label })];
+      return [area, featureOf(pointAt(piece.labelPoint), { label })];
     });
-    return { type: 'FeatureCollection', features: features.reverse() };
+    return collected(features.reverse());
   }, [pieces, theme]);
   return <MapShapes id="pieces" level="notes" data={data} layers={layers} />;
 }

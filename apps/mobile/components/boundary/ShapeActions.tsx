@@ -11,7 +11,7 @@ import { areaAround } from '@tallmo/domain/reshaping/split';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { Button } from '@/components/kit/Button';
 import { choose, confirmDeletion } from '@/components/kit/dialog';
-import { DeleteRow } from '@/components/kit/Row';
+import { DangerRow } from '@/components/kit/Row';
 import { useAction } from '@/components/kit/useAction';
 import { toastUndoable } from '@/components/sync/undo';
 import { planLayers } from '@/stores/authority';
@@ -108,5 +108,5 @@ export function DeleteStandRow({ stand }: { stand: Stand }) {
     toastUndoable(t('Stand {{stand}} deleted', { stand: standName(stand) }), deleted);
   });
 
-  return useMayWrite('stand') ? <DeleteRow label={t('Delete stand')} onPress={remove.run} /> : null;
+  return useMayWrite('stand') ? <DangerRow label={t('Delete stand')} onPress={remove.run} /> : null;
 }

@@ -8,15 +8,14 @@ import { GOAL_CLASS_MEANINGS, type GoalClass } from '@tallmo/domain/records/stan
 import { ledToBorder } from '@tallmo/domain/reshaping/split';
 import { useDeferredValue, useEffect, useMemo } from 'react';
 import { Chip, ChoiceChips } from '@/components/kit/Chip';
-import { useLatest } from '@/components/kit/hooks';
 import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';
 import { toastUndoable } from '@/components/sync/undo';
 import { relabelledIds$, stopShapeTool, type SplitTarget } from '@/stores/boundary/editing';
-import { useRecordForm, type RecordForm } from '@/stores/drafts';
+import { ifOpen, useRecordForm, type RecordForm } from '@/stores/drafts';
 import { showClear } from '@/stores/map/showClear';
 import { standName, useFromPlan, useRecord } from '@/stores/plan';
-import { DrawingPanel, useToolEnding } from './DrawingPanel';
+import { DrawingPanel, useToolForm } from './DrawingPanel';
 import { PieceAreas, PiecesOnMap } from './Pieces';
 import { attempt, workOut } from './reshaping';
 import { chooseSavedShape } from './savedShapes';
@@ -45,14 +44,9 @@ export function SplitTool({ standId, given, goalClass, next }: SplitTarget) {
     { entity: 'stand', id: standId, route: { name: 'Split', params: { standId, next } } },
     () => BLANK,
   );
-  const open = typeof form === 'string' ? undefined : form;
-  useToolEnding(form, !!next && !!stand && !!open && stand.areaHa !== open.initial?.areaHa);
-
-  const change = useLatest(open?.change);
-  const isOpen = !!open;
-  useEffect(() => {
-    if (given) change.current?.({ given, goalClass: goalClass ?? null });
-  }, [change, isOpen, given, goalClass]);
+  const open = ifOpen(form);
+  const cut = useMemo(() => given && { given, goalClass: goalClass ?? null }, [given, goalClass]);
+  useToolForm(form, cut, !!next && !!stand && !!open && stand.areaHa !== open.initial?.areaHa);
 
   return open ? <SplitPanel form={open} next={next} /> : null;
 }

@@ -2,9 +2,10 @@ import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { extentOf, polygonsOf, type Boundary } from '@tallmo/domain/geo/geometry';
 import { pictureOf } from '@tallmo/domain/maps/picture';
 import { useMemo } from 'react';
-import Svg, { Path, Text as SvgText } from 'react-native-svg';
+import { Path } from 'react-native-svg';
+import { PictureText, StillPicture } from '@/components/kit/StillPicture';
 import { fieldOpacity, fieldSize } from '@/constants/map';
-import { size, space, typography, useTheme } from '@/constants/theme';
+import { size, space, useTheme } from '@/constants/theme';
 import { pieceColor } from './Pieces';
 
 const FRAME = { width: fieldSize.picture * 2, height: fieldSize.picture, margin: space.sm };
@@ -19,23 +20,17 @@ interface Props {
 /** A few stands on a small still map, each with its name. */
 export function StandsPicture({ stands, chosenId }: Props) {
   const theme = useTheme();
-  const { lineHeight: _, ...font } = typography.caption;
   const drawn = useMemo(() => {
     const measured = stands.map((stand) => ({ ...stand, ...boundaryFigures(stand.geometry) }));
     const picture = pictureOf(extentOf(measured), FRAME);
     return measured.map(({ id, name, geometry, labelPoint }) => {
-      const [x, y] = picture.place(labelPoint);
-      return { id, name, x, y, path: picture.pathOf(polygonsOf(geometry).flat(), STEPS_A_UNIT) };
+      const at = picture.place(labelPoint);
+      return { id, name, at, path: picture.pathOf(polygonsOf(geometry).flat(), STEPS_A_UNIT) };
     });
   }, [stands]);
 
   return (
-    <Svg
-      aria-hidden
-      width="100%"
-      height={FRAME.height}
-      viewBox={`0 0 ${FRAME.width} ${FRAME.height}`}
-    >
+    <StillPicture frame={FRAME} height={FRAME.height}>
       {drawn.map(({ id, path }, index) => {
         const color = pieceColor(theme, chosenId ? 0 : index);
         return (
@@ -51,18 +46,11 @@ export function StandsPicture({ stands, chosenId }: Props) {
           />
         );
       })}
-      {drawn.map(({ id, name, x, y }) => (
-        <SvgText
-          key={id}
-          {...font}
-          x={x}
-          y={y + space.xs}
-          textAnchor="middle"
-          fill={theme.colors.text}
-        >
+      {drawn.map(({ id, name, at }) => (
+        <PictureText key={id} at={at}>
           {name}
-        </SvgText>
+        </PictureText>
       ))}
-    </Svg>
+    </StillPicture>
   );
 }

@@ -48,15 +48,15 @@ interface Borders {
   neighbours: Outlines;
 }
 
-interface Drawing extends Borders {
+interface BoundaryDraft extends Borders {
   /** By stand, a digest of the outline that the drawing began from. Null if it began elsewhere. */
   drawnOn: Record<string, string> | null;
 }
 
-export type OutlineForm = RecordForm<'stand', Drawing>;
+export type OutlineForm = RecordForm<'stand', BoundaryDraft>;
 export type OutlineEditor = ReturnType<typeof useOutlineEditor>;
 
-interface Step extends Drawing {
+interface Step extends BoundaryDraft {
   /** The ring that is being drawn, corner by corner. */
   growing: RingPlace | undefined;
 }
@@ -68,7 +68,7 @@ const WRONG_SIDE = {
   part: t('Start the part outside the stand.'),
 };
 
-export const firstDrawing = (stand?: Stand & { geometry: Boundary }): Drawing => ({
+export const boundaryDraftOf = (stand?: Stand & { geometry: Boundary }): BoundaryDraft => ({
   outline: stand ? outlineOf(repairArea(stand.geometry)) : EMPTY_OUTLINE,
   neighbours: {},
   drawnOn: stand ? { [stand.id]: outlineDigest(stand) } : {},

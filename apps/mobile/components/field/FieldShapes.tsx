@@ -5,11 +5,10 @@ import { lineOf, livePieces, stretchesOf } from '@tallmo/domain/field/trackLine'
 import { closeWalk } from '@tallmo/domain/geo/rings';
 import { fromPixel, metresPerPixel } from '@tallmo/domain/maps/viewport';
 import type { TrackPoint } from '@tallmo/domain/records/track';
-import type { Feature, FeatureCollection, Polygon } from 'geojson';
+import type { Feature, Polygon } from 'geojson';
 import { useCallback, useMemo } from 'react';
 import { MapShapes } from '@/components/map/MapShapes';
-import { mapZoom } from '@/constants/map';
-import { collectionOf } from '@/helpers/mapLayers';
+import { collected, collectionOf, featureOf, pointAt } from '@/helpers/mapLayers';
 import { shownTracks$ } from '@/stores/field/mapState';
 import { usePosition } from '@/stores/field/position';
 import { useTrack } from '@/stores/field/track';
@@ -38,36 +37,22 @@ function accuracyCircle({ point, accM }: Fix): Polygon {
   return { type: 'Polygon', coordinates: [ring] };
 }
 
-export function PositionShapes() {
+function PositionShapes() {
   const fix = usePosition();
   const { position, stalePosition } = useFieldLayers();
-  const data = useMemo(
-    () => fix && collectionOf(accuracyCircle(fix), { type: 'Point', coordinates: fix.point }),
-    [fix],
-  );
+  const data = useMemo(() => fix && collectionOf(accuracyCircle(fix), pointAt(fix.point)), [fix]);
   if (!fix || !data) return null;
   const layers = fix.stale ? stalePosition : position;
   return <MapShapes id="position" level="position" data={data} layers={layers} />;
 }
 
-/** Plot centres, once the map is close enough for them not to hide the stands. */
 function PlotShapes() {
   const { navigate } = useNavigation();
   const plots = useRecords('samplePlot');
-  const marks = useFieldLayers().plots;
-  const layers = useMemo(
-    () => marks.map((layer) => ({ ...layer, minzoom: mapZoom.place - 1 })),
-    [marks],
-  );
+  const layers = useFieldLayers().plots;
   const data = useMemo(
-    (): FeatureCollection => ({
-      type: 'FeatureCollection',
-      features: plots.map(({ id, lon, lat }) => ({
-        type: 'Feature',
-        properties: { plotId: id },
-        geometry: { type: 'Point', coordinates: [lon, lat] },
-      })),
-    }),
+    () =>
+      collected(plots.map(({ id, lon, lat }) => featureOf(pointAt([lon, lat]), { plotId: id }))),
     [plots],
   );
   const open = useCallback(

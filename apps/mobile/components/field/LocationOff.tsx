@@ -1,7 +1,7 @@
 import { faGear } from '@fortawesome/free-solid-svg-icons/faGear';
 import { t } from '@tallmo/domain/language';
 import { Button } from '@/components/kit/Button';
-import { confirm } from '@/components/kit/dialog';
+import { inform } from '@/components/kit/dialog';
 import { Notice } from '@/components/kit/Notice';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
@@ -15,14 +15,10 @@ export async function openLocationSettings(): Promise<void> {
   if (openSystemSettings) return openSystemSettings(access$.peek());
   // A question that was only dismissed has left no setting to change.
   if (await askForLocation()) return;
-  await confirm({
-    title: t('Allow location in your browser'),
-    message: t(
-      'Open the site settings from the icon beside the address, and set Location to Allow.',
-    ),
-    confirmLabel: t('OK'),
-    cancelLabel: null,
-  });
+  await inform(
+    t('Allow location in your browser'),
+    t('Open the site settings from the icon beside the address, and set Location to Allow.'),
+  );
 }
 
 function SettingsButton() {

@@ -1,4 +1,3 @@
-import { faRotateLeft } from '@fortawesome/free-solid-svg-icons/faRotateLeft';
 import { useNavigation } from '@react-navigation/native';
 import { formatArea, formatLength, UNKNOWN } from '@tallmo/domain/figures';
 import { lengthM } from '@tallmo/domain/geo/geodesy';
@@ -12,15 +11,13 @@ import { Button } from '@/components/kit/Button';
 import { choose } from '@/components/kit/dialog';
 import { FieldError } from '@/components/kit/Field';
 import { Figures } from '@/components/kit/Figures';
-import { RoundButton } from '@/components/kit/RoundButton';
-import { Stack } from '@/components/kit/Stack';
 import { MapShapes } from '@/components/map/MapShapes';
 import { MapTool, withTap } from '@/components/map/MapTool';
-import { collectionOf } from '@/helpers/mapLayers';
-import { markOf, useWhenSaved } from '@/stores/field/handover';
+import { collectionOf, pointAt } from '@/helpers/mapLayers';
+import { fingerprintOf, useWhenSaved } from '@/stores/field/handover';
 import { stopTool } from '@/stores/map/tools';
 import { useFieldLayers } from './fieldLayers';
-import { ToolPanel } from './ToolPanel';
+import { PointButtons, ToolPanel } from './ToolPanel';
 
 export const MEASURE_TOOL = 'measure';
 
@@ -43,11 +40,7 @@ function measure(points: LonLat[]) {
     fault: enclosure?.ok === false && enclosure.crossing ? enclosure.message : undefined,
     asLine: line && { geometry: line, title: t('Line of {{distance}}', { distance }) },
     asArea: area && { geometry: area.polygon, title: t('Area of {{size}}', { size }) },
-    shapes: collectionOf(
-      area?.polygon,
-      line,
-      ...points.map((coordinates) => ({ type: 'Point' as const, coordinates })),
-    ),
+    shapes: collectionOf(area?.polygon, line, ...points.map(pointAt)),
   };
 }
 
@@ -75,11 +68,10 @@ export function MeasureTool() {
   async function saveAsNote() {
     const note = await chooseShape(t('What should the note show?'));
     if (!note) return;
-    setHandedOver(markOf(note.geometry));
+    setHandedOver(fingerprintOf(note.geometry));
     navigate('NoteEditor', note);
   }
 
-  const empty = points.length === 0;
   return (
     <MapTool
       name={MEASURE_TOOL}
@@ -90,22 +82,9 @@ export function MeasureTool() {
       <ToolPanel title={t('Measure')} hint={t('Tap the map to add points.')} onClose={close}>
         <Figures figures={figures} />
         <FieldError message={fault} />
-        <Stack row gap="sm">
-          <RoundButton
-            icon={faRotateLeft}
-            label={t('Undo point')}
-            disabled={empty}
-            onPress={() => setPoints(points.slice(0, -1))}
-          />
-          <Button
-            small
-            kind="secondary"
-            label={t('Clear')}
-            disabled={empty}
-            onPress={() => setPoints([])}
-          />
+        <PointButtons points={points} onChange={setPoints}>
           <Button small grow label={t('Save as note')} disabled={!asLine} onPress={saveAsNote} />
-        </Stack>
+        </PointButtons>
         {asLine && (
           <SplitByButton
             shape={async () => (await chooseShape(t('Split by which?')))?.geometry ?? null}

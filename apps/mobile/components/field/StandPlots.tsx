@@ -28,7 +28,7 @@ export const resultFigures = ({ basalAreaM2Ha, volumeM3Ha }: PlotResult) => [
 ];
 
 /** "31.4 m²/ha · 283 m³/ha · 0/100/0" */
-export const resultWords = (result: PlotResult) =>
+const resultWords = (result: PlotResult) =>
   dotted(...resultFigures(result).map(({ value }) => value), formatMix(result.species));
 
 export function StandPlots({ stand }: { stand: Stand }) {

@@ -1,6 +1,9 @@
+import { faRotateLeft } from '@fortawesome/free-solid-svg-icons/faRotateLeft';
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
+import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
 import type { ReactNode } from 'react';
+import { Button } from '@/components/kit/Button';
 import { FloatingPanel } from '@/components/kit/Card';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { Stack } from '@/components/kit/Stack';
@@ -25,5 +28,34 @@ export function ToolPanel({ title, hint, onClose, children }: Props) {
       </Stack>
       {children}
     </FloatingPanel>
+  );
+}
+
+interface PointsProps {
+  points: LonLat[];
+  onChange(points: LonLat[]): void;
+  /** The button that uses them. */
+  children: ReactNode;
+}
+
+export function PointButtons({ points, onChange, children }: PointsProps) {
+  const none = points.length === 0;
+  return (
+    <Stack row gap="sm">
+      <RoundButton
+        icon={faRotateLeft}
+        label={t('Undo point')}
+        disabled={none}
+        onPress={() => onChange(points.slice(0, -1))}
+      />
+      <Button
+        small
+        kind="secondary"
+        label={t('Clear')}
+        disabled={none}
+        onPress={() => onChange([])}
+      />
+      {children}
+    </Stack>
   );
 }

@@ -7,11 +7,12 @@ import { t } from '@tallmo/domain/language';
 import { pictureOf } from '@tallmo/domain/maps/picture';
 import type { LineString } from 'geojson';
 import { useMemo } from 'react';
-import Svg, { Circle, Polyline } from 'react-native-svg';
+import { Circle, Polyline } from 'react-native-svg';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { FieldError } from '@/components/kit/Field';
 import { Figures } from '@/components/kit/Figures';
+import { StillPicture } from '@/components/kit/StillPicture';
 import { fieldOpacity, fieldSize } from '@/constants/map';
 import { space, useTheme } from '@/constants/theme';
 
@@ -65,12 +66,7 @@ function TrackPicture({ shape, crossing }: { shape: Shape; crossing?: LonLat }) 
   }, [shape]);
   const [x, y] = crossing ? place(crossing) : [];
   return (
-    <Svg
-      aria-hidden
-      width="100%"
-      height={FRAME.height}
-      viewBox={`0 0 ${FRAME.width} ${FRAME.height}`}
-    >
+    <StillPicture frame={FRAME} height={FRAME.height}>
       <Polyline
         points={outline}
         fill={shape.type === 'Polygon' ? palette.blue : 'none'}
@@ -90,6 +86,6 @@ function TrackPicture({ shape, crossing }: { shape: Shape; crossing?: LonLat }) 
           strokeWidth={fieldSize.rim}
         />
       )}
-    </Svg>
+    </StillPicture>
   );
 }

@@ -1,6 +1,6 @@
-import { DASHES, fieldOpacity, fieldSize } from '@/constants/map';
+import { DASHES, fieldOpacity, fieldSize, mapZoom } from '@/constants/map';
 import { themes, useTheme, type Theme } from '@/constants/theme';
-import { isA } from '@/helpers/mapLayers';
+import { dotLayer, fillLayer, isA } from '@/helpers/mapLayers';
 import type { MapLayer } from '@/helpers/mapStyle';
 
 type Filter = MapLayer['filter'];
@@ -8,22 +8,8 @@ type Filter = MapLayer['filter'];
 const whereGap = (gap: boolean): Filter => ['==', ['get', 'gap'], gap];
 
 function layersOf({ colors, palette }: Theme) {
-  const area = (color: string, opacity: number): MapLayer => ({
-    type: 'fill',
-    filter: isA('Polygon'),
-    paint: { 'fill-color': color, 'fill-opacity': opacity },
-  });
-
-  const dot = (color: string, radius: number, rim: string = colors.card): MapLayer => ({
-    type: 'circle',
-    filter: isA('Point'),
-    paint: {
-      'circle-color': color,
-      'circle-radius': radius,
-      'circle-stroke-color': rim,
-      'circle-stroke-width': fieldSize.rim,
-    },
-  });
+  const dot = (color: string, radius: number, rim: string) =>
+    dotLayer(color, radius, rim, fieldSize.rim);
 
   /** The casing keeps it readable on any basemap and theme. */
   const line = (color: string, filter: Filter, dashed = false): MapLayer[] => [
@@ -46,7 +32,7 @@ function layersOf({ colors, palette }: Theme) {
   ];
 
   const position = (color: string): MapLayer[] => [
-    area(color, fieldOpacity.accuracy),
+    fillLayer(color, fieldOpacity.accuracy),
     { type: 'line', filter: isA('Polygon'), paint: { 'line-color': color } },
     dot(color, fieldSize.positionDot, themes.light.colors.card),
   ];
@@ -56,16 +42,17 @@ function layersOf({ colors, palette }: Theme) {
     stalePosition: position(palette.overlay1),
     way: line(colors.text, isA('LineString'), true),
     track: [
-      area(palette.blue, fieldOpacity.area),
+      fillLayer(palette.blue, fieldOpacity.area),
       ...line(palette.overlay1, whereGap(true), true),
       ...line(palette.blue, whereGap(false)),
     ],
     measure: [
-      area(colors.accent, fieldOpacity.area),
+      fillLayer(colors.accent, fieldOpacity.area),
       ...line(colors.accent, isA('LineString')),
       dot(colors.card, fieldSize.mark, colors.accent),
     ],
-    plots: [dot(colors.card, fieldSize.rim, colors.text)],
+    // From further out, they would hide the stands.
+    plots: [{ ...dot(colors.card, fieldSize.rim, colors.text), minzoom: mapZoom.place - 1 }],
   };
 }
 

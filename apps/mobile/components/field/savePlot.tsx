@@ -29,7 +29,7 @@ export interface PlotDraft extends PlotEntry {
   stoodAt?: LonLat;
 }
 
-export function here(): LonLat | undefined {
+export function surePosition(): LonLat | undefined {
   const fix = freshFix();
   return fix && !isWeak(fix) ? fix.point : undefined;
 }
@@ -53,7 +53,7 @@ export async function savePlot(
   const chosen = initial ? ([initial.lon, initial.lat] satisfies LonLat) : centre;
   const place = chosen
     ? { standId: stand.id, centre: chosen }
-    : await placeInRow(stand, draft.stoodAt ?? here());
+    : await placeInRow(stand, draft.stoodAt ?? surePosition());
   if (!place) return false;
 
   const { standId } = place;
@@ -166,11 +166,7 @@ export const offerToApply = ({ standId, plots, season, again, otherwise, save }:
   });
 
 /** Asks before a save that drops a tally, or that makes a plot count as zero. */
-export async function confirmReadings(
-  entry: PlotEntry,
-  readings: PlotReadings,
-  saved?: PlotReadings,
-) {
+async function confirmReadings(entry: PlotEntry, readings: PlotReadings, saved?: PlotReadings) {
   if (dropsReadings(entry)) {
     const erase = await confirm({
       title:
@@ -205,7 +201,7 @@ export const confirmPlotStand = async (found: Stand, meant: Stand | undefined) =
   });
 
 /** Where a plot in a row is saved. `centre` is where the user stood, if the GPS knew. */
-export async function placeInRow(meant: Stand, centre: LonLat | undefined) {
+async function placeInRow(meant: Stand, centre: LonLat | undefined) {
   const found = centre && standOfPlanAt(centre);
   if (found)
     return (await confirmPlotStand(found, meant)) ? { standId: found.id, centre } : undefined;

@@ -1,10 +1,11 @@
 import { useValue } from '@legendapp/state/react';
 import { t } from '@tallmo/domain/language';
-import { useEffect, type ReactNode } from 'react';
-import { BackHandler, ScrollView, StyleSheet, View } from 'react-native';
+import type { ReactNode } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { makeStyles, radius, size, space } from '@/constants/theme';
 import { Button } from './Button';
 import { questions$, type Question } from './dialog';
+import { useAndroidBack } from './hooks';
 import { Coverable, Scrim } from './Scrim';
 import { Stack } from './Stack';
 import { Text } from './Text';
@@ -28,15 +29,7 @@ function Popup({ title, message, content, choices, cancelLabel = t('Cancel'), an
   const styles = useStyles();
   const cancel = () => answer(null);
   const dialog = useDialogKeys(cancel);
-
-  useEffect(() => {
-    if (process.env.EXPO_OS !== 'android') return;
-    const back = BackHandler.addEventListener('hardwareBackPress', () => {
-      answer(null);
-      return true;
-    });
-    return () => back.remove();
-  }, [answer]);
+  useAndroidBack(cancel);
 
   return (
     <View style={[StyleSheet.absoluteFill, styles.centre]}>

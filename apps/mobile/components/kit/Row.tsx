@@ -105,6 +105,7 @@ const styles = StyleSheet.create({
   value: { maxWidth: '55%', textAlign: 'right' },
 });
 
-export function DeleteRow(props: Pick<RowProps, 'label' | 'value' | 'onPress'>) {
-  return <Row {...props} icon={faTrashCan} tone="danger" chevron={false} />;
-}
+/** A row that deletes or leaves something. */
+export const DangerRow = (props: RowProps) => (
+  <Row icon={faTrashCan} tone="danger" chevron={false} {...props} />
+);

@@ -9,7 +9,7 @@ import {
 } from 'react-native';
 import { opacity } from '@/constants/theme';
 
-export interface TouchableProps extends Omit<PressableProps, 'style'> {
+interface TouchableProps extends Omit<PressableProps, 'style'> {
   style?: StyleProp<ViewStyle>;
   /** The key that presses it while its dialog is on top, in a browser. */
   shortcut?: string;

@@ -55,3 +55,12 @@ export const confirmDeletion = (
   title: string,
   message = t('It is deleted for everyone who has the plan.'),
 ) => confirm({ title, message, confirmLabel: t('Delete'), destructive: true });
+
+export const confirmDiscard = (title: string, message: string, cancelLabel?: string) =>
+  confirm({ title, message, confirmLabel: t('Discard'), cancelLabel, destructive: true });
+
+export const confirmRemove = (title: string, message?: string) =>
+  confirm({ title, message, confirmLabel: t('Remove'), destructive: true });
+
+export const inform = (title: string, message: string) =>
+  confirm({ title, message, confirmLabel: t('OK'), cancelLabel: null });

@@ -1,4 +1,5 @@
-import { useEffect, useLayoutEffect, useRef, useState } from 'react';
+import { useEffect, useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
+import { BackHandler, Platform } from 'react-native';
 
 /** The time, renewed often enough to keep a "2 min ago" true. */
 export function useNow(everyMs = 30_000): number {
@@ -17,4 +18,16 @@ export function useLatest<Value>(value: Value) {
     latest.current = value;
   });
   return latest;
+}
+
+export function useAndroidBack(onBack: () => void, wanted = true): void {
+  const back = useEffectEvent(onBack);
+  useEffect(() => {
+    if (!wanted || Platform.OS !== 'android') return;
+    const listening = BackHandler.addEventListener('hardwareBackPress', () => {
+      back();
+      return true;
+    });
+    return () => listening.remove();
+  }, [wanted]);
 }

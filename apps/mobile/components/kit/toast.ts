@@ -1,7 +1,8 @@
 import { observable, ObservableHint } from '@legendapp/state';
 import { AccessibilityInfo } from 'react-native';
+import { errorMessage } from '@/services/httpClient';
 
-export interface Toast {
+interface Toast {
   id: number;
   message: string;
   tone: 'success' | 'info' | 'danger';
@@ -18,3 +19,5 @@ export function toast(message: string, tone: Toast['tone'] = 'success', action?:
   toast$.set(ObservableHint.opaque({ id: ++shown, message, tone, action }));
   AccessibilityInfo.announceForAccessibility(message);
 }
+
+export const toastFailure = (error: unknown) => toast(errorMessage(error), 'danger');

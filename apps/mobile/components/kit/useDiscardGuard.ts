@@ -1,7 +1,7 @@
 import { useNavigation, usePreventRemove } from '@react-navigation/native';
 import { t } from '@tallmo/domain/language';
 import { useRef } from 'react';
-import { confirm } from './dialog';
+import { confirmDiscard } from './dialog';
 
 interface Input {
   discard(): unknown;
@@ -24,13 +24,11 @@ export function useDiscardGuard(unsaved: boolean, input?: Input) {
       // A saved form goes back by itself, and one that fails must stay to say so.
       if (!(await saving) || data.action.type === 'GO_BACK') return;
     } else if (!settled.current) {
-      const discard = await confirm({
-        title: t('Discard changes?'),
-        message: t('What you entered here has not been saved.'),
-        confirmLabel: t('Discard'),
-        cancelLabel: t('Keep editing'),
-        destructive: true,
-      });
+      const discard = await confirmDiscard(
+        t('Discard changes?'),
+        t('What you entered here has not been saved.'),
+        t('Keep editing'),
+      );
       if (!discard) return;
       await input?.discard();
     }

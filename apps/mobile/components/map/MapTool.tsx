@@ -1,9 +1,9 @@
 import { useIsFocused } from '@react-navigation/native';
 import { course } from '@tallmo/domain/geo/geodesy';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
-import { useEffect, type ReactNode } from 'react';
-import { BackHandler, Platform, StyleSheet, View } from 'react-native';
-import { useLatest } from '@/components/kit/hooks';
+import { useEffect, useEffectEvent, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { useAndroidBack } from '@/components/kit/hooks';
 import { fieldSize } from '@/constants/map';
 import { size, space } from '@/constants/theme';
 import { camera } from '@/stores/map/camera';
@@ -11,7 +11,7 @@ import { stopTool, toolTapped, useActiveTool } from '@/stores/map/tools';
 
 interface Props {
   name: string;
-  onTap?: (point: LonLat) => void;
+  onTap: (point: LonLat) => void;
   /** Android's Back button. Without this, it stops the tool. */
   onBack?: () => void;
   children?: ReactNode;
@@ -23,18 +23,9 @@ export function MapTool(props: Props) {
 }
 
 function ActiveTool({ name, onTap, onBack = () => stopTool(name), children }: Props) {
-  const latest = useLatest({ onTap, onBack });
-  const focused = useIsFocused();
-
-  useEffect(() => toolTapped.listen((point) => latest.current.onTap?.(point)), [latest]);
-  useEffect(() => {
-    if (!focused || Platform.OS !== 'android') return;
-    const listening = BackHandler.addEventListener('hardwareBackPress', () => {
-      latest.current.onBack();
-      return true;
-    });
-    return () => listening.remove();
-  }, [focused, latest]);
+  const tap = useEffectEvent(onTap);
+  useEffect(() => toolTapped.listen(tap), []);
+  useAndroidBack(onBack, useIsFocused());
 
   return <View style={styles.tool}>{children}</View>;
 }

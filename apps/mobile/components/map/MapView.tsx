@@ -26,7 +26,7 @@ import { useMapLift } from './standInSight';
 interface Props {
   /** Asked once, when the map's size is known. */
   firstView: (viewport: Viewport) => CameraView;
-  onRest?: (view: CameraView) => void;
+  onRest: (view: CameraView) => void;
   children: ReactNode;
 }
 
@@ -84,7 +84,7 @@ export function MapView({ firstView, onRest, children }: Props) {
           }}
           onRest={(view) => {
             updateViewport(view);
-            onRest?.(view);
+            onRest(view);
           }}
           onTap={(point) => {
             if (tool) return toolTapped.send(point);

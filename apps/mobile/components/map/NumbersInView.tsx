@@ -3,10 +3,10 @@ import { numbersInView } from '@tallmo/domain/maps/numbersInView';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { namerFor } from '@tallmo/domain/standOrder';
 import type { PlanView } from '@tallmo/replica';
-import type { FeatureCollection } from 'geojson';
 import { useMemo } from 'react';
 import { mapZoom } from '@/constants/map';
 import { useTheme } from '@/constants/theme';
+import { collected, featureOf, pointAt } from '@/helpers/mapLayers';
 import { covered$, viewport$ } from '@/stores/map/camera';
 import { choices$ } from '@/stores/map/choices';
 import { MapShapes } from './MapShapes';
@@ -26,12 +26,11 @@ export function NumbersInView({ view, stands }: { view: PlanView; stands: readon
     const places = isClose
       ? numbersInView(stands, (id) => view.boundary(id), viewport, covered)
       : [];
-    const features = places.map(({ stand, point }) => ({
-      type: 'Feature',
-      properties: { number: namerFor(stands)(stand), areaHa: stand.areaHa },
-      geometry: { type: 'Point', coordinates: point },
-    }));
-    return { type: 'FeatureCollection', features } as FeatureCollection;
+    return collected(
+      places.map(({ stand, point }) =>
+        featureOf(pointAt(point), { number: namerFor(stands)(stand), areaHa: stand.areaHa }),
+      ),
+    );
   }, [view, stands, rest, width, covered]);
   const layers = useMemo(() => numberLayers({ theme, ground, mapTheme: 'none' }), [theme, ground]);
   return (

@@ -3,9 +3,10 @@ import type { BasemapChoice } from '@tallmo/domain/maps/basemaps';
 import { MAP_FONT, mapZoom } from '@/constants/map';
 import { classColors, COLORED_THEMES, type MapTheme } from '@/constants/mapThemes';
 import { themes, type Theme } from '@/constants/theme';
+import { byZoom, lineLayer } from '@/helpers/mapLayers';
 import type { MapLayer } from '@/helpers/mapStyle';
 
-export interface StandStyle {
+interface StandStyle {
   theme: Theme;
   mapTheme: MapTheme;
   /** What is really drawn under the stands. */
@@ -14,9 +15,6 @@ export interface StandStyle {
 
 /** A photograph varies so much that a thinner fill would pass for another class's. */
 export const FILL_OPACITY = { plain: 0.56, topographic: 0.46, aerial: 0.64 };
-
-const byZoom = (...stops: number[]) =>
-  ['interpolate', ['linear'], ['zoom'], ...stops] as Expression;
 
 /** A photograph of a forest is dark in either mode. */
 function inksOf({ theme, ground }: StandStyle) {
@@ -89,11 +87,7 @@ export function numberLayers(style: StandStyle): MapLayer[] {
   ];
 }
 
-export function markLayers({ colors }: Theme): MapLayer[] {
-  const line = (color: string, width: number): MapLayer => ({
-    type: 'line',
-    layout: { 'line-join': 'round' },
-    paint: { 'line-color': color, 'line-width': width },
-  });
-  return [line(colors.card, 7.5), line(colors.accent, 4)];
-}
+export const markLayers = ({ colors }: Theme): MapLayer[] => [
+  lineLayer(colors.card, 7.5),
+  lineLayer(colors.accent, 4),
+];

@@ -5,7 +5,7 @@ import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { t } from '@tallmo/domain/language';
 import { View } from 'react-native';
 import { Card } from '@/components/kit/Card';
-import { confirm } from '@/components/kit/dialog';
+import { confirmRemove } from '@/components/kit/dialog';
 import { navigationRef } from '@/components/kit/navigation';
 import { RoundButton } from '@/components/kit/RoundButton';
 import { Row } from '@/components/kit/Row';
@@ -47,10 +47,7 @@ export function MapFields({ form: { draft, change }, disabled, onMapRequest }: P
 
   function buttons(part: keyof typeof WORDS, onEdit: () => void, without: Partial<NoteDraft>) {
     async function remove() {
-      if (
-        await confirm({ title: WORDS[part].question, confirmLabel: t('Remove'), destructive: true })
-      )
-        change(without);
+      if (await confirmRemove(WORDS[part].question)) change(without);
     }
     return (
       <Stack row gap="xs">

@@ -1,17 +1,14 @@
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
-import { faRotateLeft } from '@fortawesome/free-solid-svg-icons/faRotateLeft';
 import { useNavigation } from '@react-navigation/native';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
 import { PLACE_LABELS, placeFigure, shapeFrom } from '@tallmo/domain/notes/place';
 import { useMemo } from 'react';
 import { HereButton } from '@/components/field/HereButton';
-import { ToolPanel } from '@/components/field/ToolPanel';
+import { PointButtons, ToolPanel } from '@/components/field/ToolPanel';
 import { Button } from '@/components/kit/Button';
 import { ChoiceChips } from '@/components/kit/Chip';
-import { RoundButton } from '@/components/kit/RoundButton';
 import { optionsOf } from '@/components/kit/Select';
-import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';
 import { IdleControls, MapTool, withTap } from '@/components/map/MapTool';
 import { ToolButton } from '@/components/map/ToolButton';
@@ -61,7 +58,6 @@ function PlacePanel({ request }: { request: PlaceRequest }) {
   const { kind, points, forStand } = request;
   const place = useMemo(() => shapeFrom(kind, points), [kind, points]);
   const update = (change: Partial<PlaceRequest>) => mapRequest$.set({ ...request, ...change });
-  const isBlank = points.length === 0;
 
   function placeHere(point: LonLat) {
     update({ points: [point] });
@@ -87,21 +83,8 @@ function PlacePanel({ request }: { request: PlaceRequest }) {
           onChange={(chosen) => update({ kind: chosen })}
         />
       )}
-      {kind === 'point' && isBlank && <HereButton onPlace={placeHere} />}
-      <Stack row gap="sm">
-        <RoundButton
-          icon={faRotateLeft}
-          label={t('Undo point')}
-          disabled={isBlank}
-          onPress={() => update({ points: points.slice(0, -1) })}
-        />
-        <Button
-          small
-          kind="secondary"
-          label={t('Clear')}
-          disabled={isBlank}
-          onPress={() => update({ points: [] })}
-        />
+      {kind === 'point' && points.length === 0 && <HereButton onPlace={placeHere} />}
+      <PointButtons points={points} onChange={(left) => update({ points: left })}>
         <Button
           grow
           small
@@ -109,7 +92,7 @@ function PlacePanel({ request }: { request: PlaceRequest }) {
           disabled={!place.ok}
           onPress={finish}
         />
-      </Stack>
+      </PointButtons>
     </ToolPanel>
   );
 }

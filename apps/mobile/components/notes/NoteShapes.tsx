@@ -8,18 +8,24 @@ import { useCallback, useMemo } from 'react';
 import { choose } from '@/components/kit/dialog';
 import { MapShapes } from '@/components/map/MapShapes';
 import { useTheme } from '@/constants/theme';
-import { collectionOf, isA, lineLayer } from '@/helpers/mapLayers';
+import {
+  byZoom,
+  collected,
+  collectionOf,
+  dotLayer,
+  featureOf,
+  fillLayer,
+  isA,
+  lineLayer,
+  pointAt,
+} from '@/helpers/mapLayers';
 import type { MapLayer } from '@/helpers/mapStyle';
 import { planView$, standOfPlanAt, standTitle, useRecords } from '@/stores/plan';
 import { useMapRequest, type MapRequest } from './mapRequest';
 import { SketchFrame } from './SketchFrame';
 
-const placesOf = (notes: readonly Note[]): FeatureCollection => ({
-  type: 'FeatureCollection',
-  features: notes.flatMap(({ id, geometry }) =>
-    geometry ? { type: 'Feature', properties: { id }, geometry } : [],
-  ),
-});
+const placesOf = (notes: readonly Note[]) =>
+  collected(notes.flatMap(({ id, geometry }) => (geometry ? featureOf(geometry, { id }) : [])));
 
 export function NoteShapes() {
   const { colors } = useTheme();
@@ -37,14 +43,11 @@ export function NoteShapes() {
 }
 
 function drawingOf(request: MapRequest): FeatureCollection {
-  if (request.wants === 'snapshot') return collectionOf(request.place ?? undefined);
+  if (request.wants === 'snapshot') return collectionOf(request.place);
   const { kind, points } = request;
   const made = [kind, 'line' as const].map((as) => shapeFrom(as, points)).find(({ ok }) => ok);
   const corners = kind === 'point' ? [] : points;
-  return collectionOf(
-    made?.ok && made.value,
-    ...corners.map((coordinates) => ({ type: 'Point' as const, coordinates })),
-  );
+  return collectionOf(made?.ok && made.value, ...corners.map(pointAt));
 }
 
 function RequestShapes({ request }: { request: MapRequest }) {
@@ -55,27 +58,12 @@ function RequestShapes({ request }: { request: MapRequest }) {
 }
 
 /** Areas, lines and points, with a rim that sets them off from any ground. */
-function noteLayers(color: string, rim: string): MapLayer[] {
-  const line = (paint: string, width: number): MapLayer => ({
-    ...lineLayer(paint, width),
-    filter: ['!', isA('Point')],
-  });
-  return [
-    { type: 'fill', filter: isA('Polygon'), paint: { 'fill-color': color, 'fill-opacity': 0.14 } },
-    line(rim, 5),
-    line(color, 2.5),
-    {
-      type: 'circle',
-      filter: isA('Point'),
-      paint: {
-        'circle-color': color,
-        'circle-radius': ['interpolate', ['linear'], ['zoom'], 10, 2, 14, 7],
-        'circle-stroke-color': rim,
-        'circle-stroke-width': 2,
-      },
-    },
-  ];
-}
+const noteLayers = (color: string, rim: string): MapLayer[] => [
+  fillLayer(color, 0.14),
+  lineLayer(rim, 5, ['!', isA('Point')]),
+  lineLayer(color, 2.5, ['!', isA('Point')]),
+  dotLayer(color, byZoom(10, 2, 14, 7), rim, 2),
+];
 
 const MAX_NOTES = 4;
 

@@ -6,7 +6,7 @@ import { useEffect, useEffectEvent, useState } from 'react';
 import { Linking } from 'react-native';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
-import { confirm } from '@/components/kit/dialog';
+import { confirmRemove } from '@/components/kit/dialog';
 import { FieldError } from '@/components/kit/Field';
 import { Spinner } from '@/components/kit/Icon';
 import { Notice } from '@/components/kit/Notice';
@@ -24,7 +24,7 @@ const TOO_MANY = t('A note can have at most {{most}} photos. The others were lef
   most: LIMITS.notePhotos,
 });
 
-export type PhotoAdding = ReturnType<typeof usePhotoAdding>;
+type PhotoAdding = ReturnType<typeof usePhotoAdding>;
 
 /** Brings photos into a note's draft, also one that was taken while the system killed the app. */
 export function usePhotoAdding(form: NoteForm | undefined) {
@@ -76,11 +76,7 @@ export function PhotosField({ form, adding }: { form: NoteForm; adding: PhotoAdd
 
   // The camera keeps no copy of its own, so a slip of the thumb would lose the photo.
   async function remove(key: string) {
-    const sure = await confirm({
-      title: t('Remove this photo?'),
-      confirmLabel: t('Remove'),
-      destructive: true,
-    });
+    const sure = await confirmRemove(t('Remove this photo?'));
     if (sure)
       form.change(({ photoKeys }) => ({ photoKeys: photoKeys.filter((kept) => kept !== key) }));
   }

@@ -62,7 +62,7 @@ export function askMap(request: MapRequest, near: Shape | null): void {
   if (near) showClear(boxOf(near), maxZoom);
 }
 
-export function dropMapRequest(): void {
+function dropMapRequest(): void {
   mapRequest$.set(undefined);
   stopTool(REQUEST_TOOL);
 }

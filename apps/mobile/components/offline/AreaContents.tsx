@@ -9,9 +9,9 @@ import { BASEMAP_IDS, BASEMAP_WORDS, type BasemapId } from '@tallmo/domain/maps/
 import { OFFLINE_BYTES, OFFLINE_MARGIN_M } from '@tallmo/domain/maps/offlineArea';
 import type { OfflineArea, PartStatus, PlanEntry } from '@tallmo/replica';
 import { Card } from '@/components/kit/Card';
-import { confirm } from '@/components/kit/dialog';
+import { confirmRemove } from '@/components/kit/dialog';
 import { Notice } from '@/components/kit/Notice';
-import { DeleteRow, Row } from '@/components/kit/Row';
+import { DangerRow, Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { BASEMAP_ICONS } from '@/components/map/BasemapPicker';
@@ -106,14 +106,12 @@ export function RemoveDownload({ plan }: { plan: PlanEntry }) {
   const navigation = useNavigation();
   const { total } = useStorage(plan);
   const remove = useAction(async () => {
-    const confirmed = await confirm({
-      title: t('Remove {{plan}} from this device?', { plan: plan.name }),
-      message: t(
+    const confirmed = await confirmRemove(
+      t('Remove {{plan}} from this device?', { plan: plan.name }),
+      t(
         'You will need coverage to open it again. Unsent changes and photos are kept, and sent as usual.',
       ),
-      confirmLabel: t('Remove'),
-      destructive: true,
-    });
+    );
     if (!confirmed) return;
     navigation.goBack();
     await maps().offline.remove(plan.id);
@@ -123,7 +121,7 @@ export function RemoveDownload({ plan }: { plan: PlanEntry }) {
   if (!plan.syncedAt) return null;
   return (
     <Card rows>
-      <DeleteRow label={t('Remove download')} value={formatBytes(total)} onPress={remove.run} />
+      <DangerRow label={t('Remove download')} value={formatBytes(total)} onPress={remove.run} />
     </Card>
   );
 }

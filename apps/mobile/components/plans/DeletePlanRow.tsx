@@ -2,10 +2,10 @@ import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { t } from '@tallmo/domain/language';
 import type { Plan } from '@tallmo/domain/records/plan';
 import { confirm } from '@/components/kit/dialog';
-import { DeleteRow, Row } from '@/components/kit/Row';
+import { DangerRow, Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
-import { isHeld } from '@/components/sharing/movePlan';
+import { needsAdmin } from '@/components/sharing/movePlan';
 import { deletePlan } from '@/stores/plans';
 import { useOrganisations } from '@/stores/serverList';
 
@@ -30,7 +30,7 @@ export function DeletePlanRow({ plan, onConfirmed }: Props) {
     await deletePlan(plan.id);
     toast(t('Plan deleted'));
   });
-  if (isHeld(plan, useOrganisations())) {
+  if (needsAdmin(plan, useOrganisations())) {
     return (
       <Row
         icon={faTrashCan}
@@ -40,5 +40,5 @@ export function DeletePlanRow({ plan, onConfirmed }: Props) {
       />
     );
   }
-  return <DeleteRow label={t('Delete plan')} onPress={run} />;
+  return <DangerRow label={t('Delete plan')} onPress={run} />;
 }

@@ -2,10 +2,11 @@ import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useIsFocused } from '@react-navigation/native';
 import type { PlanEntry } from '@tallmo/replica';
 import { View } from 'react-native';
-import Svg, { Path } from 'react-native-svg';
+import { Path } from 'react-native-svg';
 import { Icon } from '@/components/kit/Icon';
+import { StillPicture } from '@/components/kit/StillPicture';
 import { makeStyles, radius, size, useTheme } from '@/constants/theme';
-import { THUMBNAIL_SIDE, useThumbnail } from '@/stores/planThumbnails';
+import { THUMBNAIL_FRAME, useThumbnail } from '@/stores/planThumbnails';
 
 export function PlanPicture({ plan }: { plan: PlanEntry }) {
   const styles = useStyles();
@@ -20,12 +21,7 @@ export function PlanPicture({ plan }: { plan: PlanEntry }) {
   }
   return (
     <View style={[styles.picture, styles.land]}>
-      <Svg
-        aria-hidden
-        width="100%"
-        height="100%"
-        viewBox={`0 0 ${THUMBNAIL_SIDE} ${THUMBNAIL_SIDE}`}
-      >
+      <StillPicture frame={THUMBNAIL_FRAME}>
         {thumbnail.map(([species, path]) => (
           <Path
             key={String(species)}
@@ -39,7 +35,7 @@ export function PlanPicture({ plan }: { plan: PlanEntry }) {
             strokeLinejoin="round"
           />
         ))}
-      </Svg>
+      </StillPicture>
     </View>
   );
 }

@@ -11,7 +11,7 @@ import { useAction } from '@/components/kit/useAction';
 import { orderPlans, searchPlans } from '@/components/plans/planOrder';
 import { usePlans } from '@/stores/plans';
 import { useOrganisations } from '@/stores/serverList';
-import { isHeld, putPlanIn, takePlanOut } from './movePlan';
+import { needsAdmin, putPlanIn, takePlanOut } from './movePlan';
 
 const MAX_SHOWN = 12;
 
@@ -55,7 +55,7 @@ export function OrganisationPlans({ organisation }: { organisation: Organisation
           icon={faTree}
           label={plan.name}
           detail={termsOf(plan)}
-          disabled={isHeld(plan, organisations)}
+          disabled={needsAdmin(plan, organisations)}
           value={plan.orgId === organisation.id}
           onChange={(inside) => move(plan, inside)}
         />

@@ -6,7 +6,7 @@ import { RadioRows } from '@/components/kit/RadioRows';
 import { Row } from '@/components/kit/Row';
 import { useAction } from '@/components/kit/useAction';
 import { useOrganisations } from '@/stores/serverList';
-import { isHeld, putPlanIn, takePlanOut } from './movePlan';
+import { needsAdmin, putPlanIn, takePlanOut } from './movePlan';
 
 export function PlanOrganisation({ plan }: { plan: PlanEntry }) {
   const own = useOrganisations();
@@ -38,7 +38,9 @@ export function PlanOrganisation({ plan }: { plan: PlanEntry }) {
     <Card rows title={t('Organisation whose members can edit it')}>
       <RadioRows
         label={t('Organisation')}
-        options={isHeld(plan, own) ? options.filter(({ value }) => value === plan.orgId) : options}
+        options={
+          needsAdmin(plan, own) ? options.filter(({ value }) => value === plan.orgId) : options
+        }
         value={plan.orgId}
         onChange={(orgId) => orgId !== plan.orgId && move(orgId)}
       />

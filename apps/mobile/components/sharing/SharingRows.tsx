@@ -5,7 +5,7 @@ import { faUserPlus } from '@fortawesome/free-solid-svg-icons/faUserPlus';
 import { useNavigation } from '@react-navigation/native';
 import { t } from '@tallmo/domain/language';
 import { showPlans } from '@/components/kit/navigation';
-import { Row } from '@/components/kit/Row';
+import { DangerRow, Row } from '@/components/kit/Row';
 import { useAction } from '@/components/kit/useAction';
 import { usePlan } from '@/stores/plan';
 import { useOrganisations } from '@/stores/serverList';
@@ -45,11 +45,9 @@ export function SharingRows() {
         />
       )}
       {shared && !organisation && (
-        <Row
+        <DangerRow
           icon={faRightFromBracket}
-          tone="danger"
           label={t('Leave plan')}
-          chevron={false}
           onPress={() => leave.run(shared, showPlans)}
         />
       )}

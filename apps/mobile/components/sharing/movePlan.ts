@@ -11,7 +11,7 @@ import { session$ } from '@/stores/session';
 const ownAddress = () => session$.peek()?.user.email ?? '';
 
 /** Whether the plan is an organisation's own, and the user is not its admin. */
-export const isHeld = (
+export const needsAdmin = (
   { orgId, orgOwns }: Pick<PlanEntry, 'orgId' | 'orgOwns'>,
   own: Organisation[],
 ) => orgOwns && !own.some(({ id, isAdmin }) => id === orgId && isAdmin);

@@ -9,7 +9,7 @@ import { Button, type ButtonKind } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { confirmDeletion } from '@/components/kit/dialog';
 import { FieldError } from '@/components/kit/Field';
-import { DeleteRow } from '@/components/kit/Row';
+import { DangerRow } from '@/components/kit/Row';
 import { EmptyState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
@@ -17,7 +17,7 @@ import { DetailText } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { useDiscardGuard } from '@/components/kit/useDiscardGuard';
 import { toastUndoable } from '@/components/sync/undo';
-import type { RecordForm } from '@/stores/drafts';
+import { ifOpen, type RecordForm } from '@/stores/drafts';
 
 /** It saves by itself, and gives true if it did. */
 type Saver<E extends Entity, Draft> = (
@@ -53,23 +53,24 @@ interface Props<E extends Entity, Draft> {
 /** The frame of a record's form: Save, Delete, and the question before typing is thrown away. */
 export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>) {
   const { entity, title, subtitle, full, toolbar, beforeSave, afterSave, otherSaves } = props;
-  const form = typeof props.form === 'string' ? undefined : props.form;
+  const form = ifOpen(props.form);
   const reading = form && props.read(form);
   const leave = useDiscardGuard(form?.dirty ?? false, form);
   const [failure, setFailure] = useState('');
 
-  async function save() {
-    if (!form || !reading || (beforeSave && !(await beforeSave(form)))) return;
-    setFailure('');
-    const seq = await form.save(reading.fields, props.alongside?.());
+  const saveAlone: Saver<E, Draft> = async (open, fields) => {
+    if (beforeSave && !(await beforeSave(open))) return false;
+    const seq = await open.save(fields, props.alongside?.());
     if (seq !== undefined) toastUndoable(t('Saved'), seq);
-    leave(afterSave && (() => afterSave(form)));
-  }
-
-  const savingBy = (run: Saver<E, Draft>, then?: () => void) => async () => {
-    setFailure('');
-    if (form && reading && (await run(form, reading.fields))) leave(then);
+    return true;
   };
+
+  const savingBy =
+    (run = saveAlone, then?: typeof afterSave) =>
+    async () => {
+      setFailure('');
+      if (form && reading && (await run(form, reading.fields))) leave(then && (() => then(form)));
+    };
 
   const remove = useAction(async () => {
     if (!(await confirmDeletion(t('Delete {{record}}?', { record: thisRecord(entity) })))) return;
@@ -101,7 +102,7 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
           shortcut="Enter"
           disabled={invalid}
           onFailure={setFailure}
-          save={props.save ? savingBy(props.save) : save}
+          save={savingBy(props.save, afterSave)}
         />
         {otherSaves?.map(({ run, afterSave: then, ...button }) => (
           <SaveButton
@@ -129,7 +130,7 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
       {form && reading && props.children(form, reading.errors)}
       {!!props.deleteLabel && form?.initial && (
         <Card rows>
-          <DeleteRow label={props.deleteLabel} onPress={remove.run} />
+          <DangerRow label={props.deleteLabel} onPress={remove.run} />
         </Card>
       )}
     </Sheet>

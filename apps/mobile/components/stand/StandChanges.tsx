@@ -41,7 +41,7 @@ export function StandChanges({ stand, update }: Props) {
           <Stack key={label} gap="xs">
             <DetailText>{label}</DetailText>
             {side.species ? (
-              <SpeciesBar thin legend mix={side.species} />
+              <SpeciesBar thin mix={side.species} />
             ) : (
               <Text variant="label">{mixWords(side)}</Text>
             )}

@@ -1,5 +1,5 @@
 import { lineOf } from '@tallmo/domain/field/trackLine';
-import { boxOf, polygonsOf, type Boundary, type Box } from '@tallmo/domain/geo/geometry';
+import { boxesMeet, boxOf, polygonsOf, type Boundary } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
 import { pictureOf } from '@tallmo/domain/maps/picture';
 import type { Values } from '@tallmo/domain/records/kinds';
@@ -8,10 +8,9 @@ import type { Dispute, PlanView } from '@tallmo/replica';
 import type { Position } from 'geojson';
 import { useMemo } from 'react';
 import { View } from 'react-native';
-import Svg, { Path } from 'react-native-svg';
-import { Swatch } from '@/components/kit/Icon';
-import { Stack } from '@/components/kit/Stack';
-import { Text } from '@/components/kit/Text';
+import { Path } from 'react-native-svg';
+import { ShareKey } from '@/components/kit/ShareBar';
+import { StillPicture } from '@/components/kit/StillPicture';
 import { makeStyles, radius, size, space, useTheme } from '@/constants/theme';
 import { usePlanView } from '@/stores/plan';
 
@@ -29,11 +28,9 @@ function draw({ ref, mine, theirs }: Dispute, view: PlanView | undefined) {
   const [own, other] = [linesOf(mine), linesOf(theirs)];
   const coordinates = [...own, ...other].flat();
   const picture = pictureOf(boxOf({ type: 'LineString', coordinates }), FRAME);
-  const [west, south, east, north] = picture.covered;
-  const shows = ([w, s, e, n]: Box) => e > west && w < east && n > south && s < north;
   const pathOf = (lines: Position[][]) => picture.pathOf(lines, STEPS_A_UNIT);
   const neighbours = (view?.planId === ref.planId ? view.list('stand') : [])
-    .filter(({ id, box }) => id !== ref.id && shows(box))
+    .filter(({ id, box }) => id !== ref.id && boxesMeet(box, picture.covered))
     .slice(0, MAX_NEIGHBOURS)
     .flatMap(({ id }) => linesOf({ geometry: view?.boundary(id) }));
   return { neighbours: pathOf(neighbours), mine: pathOf(own), theirs: pathOf(other) };
@@ -49,7 +46,7 @@ export function BothShapes({ dispute }: { dispute: Dispute }) {
   return (
     <>
       <View accessible role="img" aria-label={t('Map of mine and theirs')} style={styles.map}>
-        <Svg width="100%" height="100%" viewBox={`0 0 ${FRAME.width} ${FRAME.height}`}>
+        <StillPicture frame={FRAME}>
           <Path {...line} d={paths.neighbours} stroke={palette.overlay0} strokeWidth={size.line} />
           <Path
             {...line}
@@ -60,18 +57,14 @@ export function BothShapes({ dispute }: { dispute: Dispute }) {
             fillRule="evenodd"
           />
           <Path {...line} d={paths.theirs} stroke={colors.info} strokeDasharray={space.xs} />
-        </Svg>
+        </StillPicture>
       </View>
-      <Stack row wrap>
-        <Stack row gap="xs">
-          <Swatch color={colors.accent} />
-          <Text variant="value">{t('Mine, solid')}</Text>
-        </Stack>
-        <Stack row gap="xs">
-          <Swatch color={colors.info} />
-          <Text variant="value">{t('Theirs, dashed')}</Text>
-        </Stack>
-      </Stack>
+      <ShareKey
+        shares={[
+          { label: t('Mine, solid'), color: colors.accent },
+          { label: t('Theirs, dashed'), color: colors.info },
+        ]}
+      />
     </>
   );
 }

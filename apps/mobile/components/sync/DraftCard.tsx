@@ -2,10 +2,11 @@ import { faPen } from '@fortawesome/free-solid-svg-icons/faPen';
 import { t } from '@tallmo/domain/language';
 import type { KeptDraft } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
+import { confirmDiscard } from '@/components/kit/dialog';
 import { usePlanEntry } from '@/stores/plans';
 import { replica } from '@/stores/replica';
 import { continueDraft, draftName } from './leftDrafts';
-import { confirmDiscard, UnsentCard } from './UnsentCard';
+import { UnsentCard } from './UnsentCard';
 
 export function DraftCard({ draft }: { draft: KeptDraft }) {
   const { key, ref } = draft;

@@ -6,19 +6,20 @@ import type { Conflict, Outlined } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { useMemo } from 'react';
 import { View } from 'react-native';
-import Svg, { Path, Text as SvgText } from 'react-native-svg';
+import { Path } from 'react-native-svg';
 import { Card } from '@/components/kit/Card';
 import { Notice } from '@/components/kit/Notice';
-import { makeStyles, radius, size, space, typography, useTheme } from '@/constants/theme';
+import { PictureText, StillPicture } from '@/components/kit/StillPicture';
+import { makeStyles, radius, size, space, useTheme } from '@/constants/theme';
 import { bylinesOf } from './conflictWords';
 import { SideChoice, type Side } from './FieldChoice';
 
-type Outlines = NonNullable<Conflict['outlines']>;
+type BothResults = NonNullable<Conflict['outlines']>;
 
 const FRAME = { width: 130, height: 130, margin: space.sm };
 
 /** Both results in one frame, around the stands that differ between them. */
-function draw({ mine, theirs }: Outlines) {
+function draw({ mine, theirs }: BothResults) {
   const measure = (stands: Outlined[], others: Outlined[]) =>
     stands.map((stand) => ({
       ...stand,
@@ -31,18 +32,17 @@ function draw({ mine, theirs }: Outlines) {
   const picture = pictureOf(extentOf(differing.length > 0 ? differing : all), FRAME);
   const drawn = (side: Side) =>
     sides[side].map(({ id, number, differs, geometry, labelPoint }) => {
-      const [x, y] = picture.place(labelPoint);
-      return { id, number, differs, x, y, path: picture.pathOf(polygonsOf(geometry).flat(), 10) };
+      const at = picture.place(labelPoint);
+      return { id, number, differs, at, path: picture.pathOf(polygonsOf(geometry).flat(), 10) };
     });
   return { mine: drawn('mine'), theirs: drawn('theirs') };
 }
 
 function Result({ stands }: { stands: ReturnType<typeof draw>[Side] }) {
   const { colors, palette } = useTheme();
-  const { lineHeight: _, ...font } = typography.caption;
   return (
     <View style={useStyles().map}>
-      <Svg aria-hidden width="100%" height="100%" viewBox={`0 0 ${FRAME.width} ${FRAME.height}`}>
+      <StillPicture frame={FRAME}>
         {stands.map(({ id, path, differs }) => (
           <Path
             key={id}
@@ -55,28 +55,21 @@ function Result({ stands }: { stands: ReturnType<typeof draw>[Side] }) {
           />
         ))}
         {stands.map(
-          ({ id, number, differs, x, y }) =>
+          ({ id, number, differs, at }) =>
             differs && (
-              <SvgText
-                key={id}
-                {...font}
-                x={x}
-                y={y + space.xs}
-                textAnchor="middle"
-                fill={colors.text}
-              >
+              <PictureText key={id} at={at}>
                 {number}
-              </SvgText>
+              </PictureText>
             ),
         )}
-      </Svg>
+      </StillPicture>
     </View>
   );
 }
 
 interface Props {
   conflict: Conflict;
-  outlines: Outlines;
+  outlines: BothResults;
   chosen: Side;
   onChoose(side: Side): void;
 }

@@ -3,16 +3,12 @@ import type { ComponentProps, ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
-import { confirm } from '@/components/kit/dialog';
 import { Stack } from '@/components/kit/Stack';
 import { Tag } from '@/components/kit/Tag';
 import { DetailText, Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 
 const MAX_LINES = 8;
-
-export const confirmDiscard = (title: string, message: string) =>
-  confirm({ title, message, confirmLabel: t('Discard'), destructive: true });
 
 interface Props {
   words: string;

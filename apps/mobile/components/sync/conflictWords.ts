@@ -53,7 +53,7 @@ export function conflictTitle(conflict: Conflict): string {
 type NameOf = (userId: string | null) => string;
 
 /** Everyone behind their side, with this user first. */
-function authorsOf(dispute: Dispute, nameOf: NameOf) {
+function theirSide(dispute: Dispute, nameOf: NameOf) {
   const { kind, setBy, contested, onlyTheirs, unseen, theirUserId } = dispute;
   const fields = kind === 'theyDeleted' ? ['deleted'] : [...contested, ...onlyTheirs];
   const authors = [...fields.flatMap((field) => setBy[field] ?? []), ...(unseen?.entries ?? [])];
@@ -66,7 +66,7 @@ function authorsOf(dispute: Dispute, nameOf: NameOf) {
 
 /** "Editor and Owner" */
 export const authorNames = (dispute: Dispute, nameOf: NameOf) =>
-  listOf(authorsOf(dispute, nameOf).names);
+  listOf(theirSide(dispute, nameOf).names);
 
 /** By what happened, and by whether their side is other people, this user, or both. */
 const STORIES = {
@@ -89,7 +89,7 @@ const STORIES = {
 
 export function disputeStory(dispute: Dispute, nameOf: NameOf): string {
   const { kind, ref, setBy } = dispute;
-  const { names, hasMe } = authorsOf(dispute, nameOf);
+  const { names, hasMe } = theirSide(dispute, nameOf);
   const [who, record] = [listOf(names), thisRecord(ref.entity)];
   if (kind === 'theyDeleted' && setBy.deleted) {
     const when = formatDateTime(setBy.deleted.madeAt);

@@ -3,8 +3,7 @@ import type { UndoPreview, UndoTarget } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { confirm } from '@/components/kit/dialog';
 import { Stack } from '@/components/kit/Stack';
-import { toast } from '@/components/kit/toast';
-import { errorMessage } from '@/services/httpClient';
+import { toast, toastFailure } from '@/components/kit/toast';
 import { replica } from '@/stores/replica';
 import { ChangesCard } from './ChangeList';
 
@@ -51,9 +50,6 @@ const dropsNewWork = (changes: UndoPreview['changes']) =>
 export function toastUndoable(message: string, seq: number | undefined): void {
   if (seq === undefined) return toast(message);
   const run = () =>
-    undoAction(seq, '', dropsNewWork).then(
-      (undone) => undone && toast(t('Undone')),
-      (error: unknown) => toast(errorMessage(error), 'danger'),
-    );
+    undoAction(seq, '', dropsNewWork).then((undone) => undone && toast(t('Undone')), toastFailure);
   toast(message, 'success', { label: t('Undo'), run });
 }

@@ -2,14 +2,13 @@ import { formatDate, isoDay } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import { describeChange } from '@tallmo/domain/wording/changes';
 import type { KeptDraft, WaitingChange } from '@tallmo/replica';
-import dayjs from 'dayjs';
-import { dotted } from '@/helpers/format';
+import { dotted, formatTime } from '@/helpers/format';
 import type { TextFile } from '@/services/saveFile';
 import { draftName } from './leftDrafts';
 import { CHANGE_STATES } from './syncWords';
 
 // A file is read later, when "today" would mislead.
-const stamp = (moment?: string) => `${formatDate(moment)} ${dayjs(moment).format('HH:mm')}`;
+const stamp = (moment?: string) => `${formatDate(moment)} ${formatTime(moment)}`;
 
 /** Each piece of unsent work in words, and under them in full, so that it can be entered again. */
 export function waitingFile(

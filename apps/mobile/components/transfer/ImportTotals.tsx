@@ -6,9 +6,10 @@ import { pictureOf } from '@tallmo/domain/maps/picture';
 import type { ImportPreview } from '@tallmo/domain/transfer/wire';
 import { useMemo } from 'react';
 import { View } from 'react-native';
-import Svg, { Path } from 'react-native-svg';
+import { Path } from 'react-native-svg';
 import { Card } from '@/components/kit/Card';
 import { Figures } from '@/components/kit/Figures';
+import { StillPicture } from '@/components/kit/StillPicture';
 import { DetailText } from '@/components/kit/Text';
 import { makeStyles, radius, space, useTheme } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
@@ -38,7 +39,7 @@ export function ImportTotals({
   return (
     <Card>
       <View accessible role="img" aria-label={t('Outlines of the stands')} style={styles.map}>
-        <Svg aria-hidden width="100%" height="100%" viewBox={`0 0 ${FRAME.width} ${FRAME.height}`}>
+        <StillPicture frame={FRAME}>
           <Path
             d={path}
             fill={palette.green}
@@ -48,7 +49,7 @@ export function ImportTotals({
             strokeWidth={Math.min(5, 80 / Math.sqrt(outlines.length))}
             strokeLinejoin="round"
           />
-        </Svg>
+        </StillPicture>
       </View>
       <Figures
         figures={[

@@ -1,5 +1,5 @@
+import { isoDay } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
-import dayjs from 'dayjs';
 import { useState } from 'react';
 import { Card, CardLine } from '@/components/kit/Card';
 import { DateField } from '@/components/kit/DateField';
@@ -46,7 +46,7 @@ export function MeasuredChoice({ value = 'unknown', onChange }: Props) {
           <DateField
             label={t('Date measured')}
             hint={t('If you know only the year, take 1 June.')}
-            max={dayjs().format('YYYY-MM-DD')}
+            max={isoDay()}
             value={day}
             onChange={(next) => choose(answer, next)}
           />

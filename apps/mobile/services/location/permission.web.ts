@@ -4,10 +4,10 @@ import type { Stop } from './sensors';
 /** Enough to raise the browser's question. The fix itself is left to the watch. */
 const ASK = { maximumAge: Infinity, timeout: 1_000 };
 
-const status = navigator.permissions.query({ name: 'geolocation' });
+const status = () => navigator.permissions.query({ name: 'geolocation' });
 
 export async function readAccess(): Promise<Access> {
-  const { state } = await status;
+  const { state } = await status();
   return state === 'prompt' ? 'unasked' : state;
 }
 
@@ -22,7 +22,7 @@ export const askAccess = () =>
 
 export function onAccessChange(listener: () => void): Stop {
   const listening = new AbortController();
-  void status.then((held) =>
+  void status().then((held) =>
     held.addEventListener('change', listener, { signal: listening.signal }),
   );
   return () => listening.abort();

@@ -1,6 +1,6 @@
 import { t } from '@tallmo/domain/language';
 
-export interface Size {
+interface Size {
   width: number;
   height: number;
 }

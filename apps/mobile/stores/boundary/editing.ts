@@ -66,7 +66,7 @@ export interface CornersOnMap {
   press(handle: Handle): void;
 }
 
-export interface LineOnMap {
+interface LineOnMap {
   points: LonLat[];
   drag(index: number, to: LonLat): void;
   drop(index: number, to: LonLat): void;

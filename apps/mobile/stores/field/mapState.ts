@@ -3,7 +3,7 @@ import { joinBoxes, type LonLat } from '@tallmo/domain/geo/geometry';
 import type { TrackPoint } from '@tallmo/domain/records/track';
 import { mapZoom } from '@/constants/map';
 import { showClear } from '@/stores/map/showClear';
-import { camera, viewport$ } from '../map/camera';
+import { camera, userMoved, viewport$ } from '../map/camera';
 import { activeTool } from '../map/tools';
 import { planView$, standById } from '../plan';
 import { replica } from '../replica';
@@ -72,7 +72,7 @@ export const wayfindingStore: Store = {
         () => following$.get() && !activeTool() && position()?.point,
         ({ value }) => value && keepInView(value),
       ),
-      camera.onUserMove(() => following$.set(false)),
+      userMoved.listen(() => following$.set(false)),
     );
     const kept = await shelf().get(DESTINATION).catch(ignore);
     if (!hasEnded()) destinationId$.set(destinationId$.peek() ?? kept);

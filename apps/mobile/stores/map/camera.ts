@@ -21,6 +21,7 @@ export const viewport$ = snapshot<Viewport>({ ...HOME_VIEW, width: 0, height: 0 
 /** How much of each edge of the map lies under its controls. */
 export const covered$ = snapshot<Padding>({ top: 0, right: space.lg, bottom: 0, left: space.lg });
 
+/** Sent when the map is moved by hand. */
 export const userMoved = new Signal();
 
 type Move = (from: Viewport) => Partial<CameraView>;
@@ -49,18 +50,13 @@ export const camera = {
 
   reveal: (box: Box) => move((from) => viewRevealing(from, box, covered$.peek())),
 
-  /** Centres on a point. With no zoom given, it comes closer only from far out. */
-  moveTo: (center: LonLat, zoom?: number) =>
-    move((from) => ({ center, zoom: zoom ?? Math.max(from.zoom, mapZoom.place) })),
+  /** Centres on a point, and comes closer only from far out. */
+  moveTo: (center: LonLat) => move(({ zoom }) => ({ center, zoom: Math.max(zoom, mapZoom.place) })),
 
   zoomBy: (steps: number) => move(({ zoom }) => ({ zoom: zoom + steps })),
   faceNorth: () => move(() => ({ bearing: 0 })),
 
-  center: () => viewport$.peek().center,
   metresPerPixel: () => metresPerPixel(viewport$.peek()),
-
-  /** Hears when the user moves the map by hand. Returns a function that stops listening. */
-  onUserMove: (listener: () => void) => userMoved.listen(listener),
 };
 
 /** Draws again with every frame of a move, so keep the component small. */

@@ -24,7 +24,7 @@ const ignore = () => undefined;
 /** How the open plan's map was left. Undefined until that has been read. */
 export const choices$ = planState<MapChoices | undefined>(undefined);
 
-export const mapStore: Store = {
+export const mapChoicesStore: Store = {
   account({ session, own }) {
     signTileRequests(session.token);
     own(() => signTileRequests(undefined));

@@ -2,7 +2,7 @@ import { observe } from '@legendapp/state';
 import type { Box } from '@tallmo/domain/geo/geometry';
 import { size, space } from '@/constants/theme';
 import type { Store } from '@/stores/scope';
-import { camera, covered$ } from './camera';
+import { camera, covered$, userMoved } from './camera';
 import { toolTapped } from './tools';
 
 /** Long enough for a slow phone to draw and measure a panel. */
@@ -34,7 +34,7 @@ export const showClearStore: Store = {
   plan: ({ own }) =>
     own(
       observe(covered$.get, () => held && Date.now() < held.until && held.fit()),
-      camera.onUserMove(letGo),
+      userMoved.listen(letGo),
       toolTapped.listen(letGo),
       letGo,
     ),

@@ -23,6 +23,8 @@ async function startOn(first: object) {
   await settle();
 }
 
+beforeAll(() => require('@/services/syncTriggers').setUpNetInfo());
+
 afterEach(() => {
   stop();
   jest.clearAllMocks();

@@ -1,6 +1,7 @@
 import { faObjectGroup } from '@fortawesome/free-solid-svg-icons/faObjectGroup';
 import { polygonsOf } from '@tallmo/domain/geo/geometry';
 import { listOf, t } from '@tallmo/domain/language';
+import { toggled } from '@tallmo/domain/lists';
 import { proposalWords } from '@tallmo/domain/proposals';
 import { standKind, type Stand } from '@tallmo/domain/records/stand';
 import { mergeQuestions, type Merge } from '@tallmo/domain/reshaping/merge';
@@ -119,9 +120,7 @@ export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
                 proposal.comment,
               )}
               value={!dropped.includes(key)}
-              onChange={(keeps) =>
-                setDropped(keeps ? dropped.filter((other) => other !== key) : [...dropped, key])
-              }
+              onChange={() => setDropped(toggled(dropped, key))}
             />
           ))}
         </Card>

@@ -13,25 +13,23 @@ import { TrackUses, useSaveAsNote } from '@/components/field/TrackUses';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
-import { confirm } from '@/components/kit/dialog';
+import { confirmDiscard } from '@/components/kit/dialog';
 import { Notice } from '@/components/kit/Notice';
 import { Sheet } from '@/components/kit/Sheet';
 import { TextField } from '@/components/kit/TextField';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
-import { markOf } from '@/stores/field/handover';
+import { fingerprintOf } from '@/stores/field/handover';
 import { showTrack } from '@/stores/field/mapState';
 import { dropTrack, labelTrack, saveTrack } from '@/stores/field/track';
 import { useMayWrite, usePlan } from '@/stores/plan';
 import { usePlanEntry } from '@/stores/plans';
 
 async function discardTrack() {
-  const confirmed = await confirm({
-    title: t('Discard this track?'),
-    message: t("It has not been saved, and can't be brought back."),
-    confirmLabel: t('Discard'),
-    destructive: true,
-  });
+  const confirmed = await confirmDiscard(
+    t('Discard this track?'),
+    t("It has not been saved, and can't be brought back."),
+  );
   if (confirmed) await dropTrack();
 }
 
@@ -53,7 +51,7 @@ export function FinishTrack({ track }: { track: LiveTrack }) {
   const uses = {
     geometry,
     title: name,
-    before: () => labelTrack({ handedOver: markOf(geometry) }),
+    before: () => labelTrack({ handedOver: fingerprintOf(geometry) }),
   };
   const note = useSaveAsNote(uses);
   const discard = useAction(discardTrack);

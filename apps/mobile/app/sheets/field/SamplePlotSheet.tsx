@@ -8,7 +8,7 @@ import { mainSpecies } from '@tallmo/domain/species';
 import { fieldLabel, valueWords } from '@tallmo/domain/wording/fields';
 import { PlotFields } from '@/components/field/PlotFields';
 import { placePlotIn } from '@/components/field/PlotTool';
-import { here, lastOwnPlot, savePlot, type PlotDraft } from '@/components/field/savePlot';
+import { lastOwnPlot, savePlot, surePosition, type PlotDraft } from '@/components/field/savePlot';
 import { resultFigures } from '@/components/field/StandPlots';
 import { Card } from '@/components/kit/Card';
 import { FieldError } from '@/components/kit/Field';
@@ -60,7 +60,7 @@ function MixCard({ result: { species } }: { result: PlotResult }) {
   if (!species) return null;
   return (
     <Card title={t('Species mix, by basal area')}>
-      <SpeciesBar legend mix={species} />
+      <SpeciesBar mix={species} />
     </Card>
   );
 }
@@ -151,7 +151,9 @@ function PlotForm({ params, stand, subtitle }: FormProps) {
             gaps={gaps}
             onChange={(patch) =>
               change(
-                start && !start.centre ? { stoodAt: draft.stoodAt ?? here(), ...patch } : patch,
+                start && !start.centre
+                  ? { stoodAt: draft.stoodAt ?? surePosition(), ...patch }
+                  : patch,
               )
             }
           />

@@ -19,6 +19,7 @@ import { Row } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';
+import { formatTime } from '@/helpers/format';
 import { askAllTheTime, mayAskAllTheTime } from '@/services/location/permission';
 import { RECORDS_IN_BACKGROUND } from '@/services/location/trackUpdates';
 import { useAccess, useLocationOff } from '@/stores/field/locationAccess';
@@ -53,7 +54,7 @@ function Permissions() {
 function trackName() {
   const now = dayjs();
   const day = formatDate(now).replace(` ${now.year()}`, '');
-  return t('Track {{day}} {{time}}', { day, time: now.format('HH:mm') });
+  return t('Track {{day}} {{time}}', { day, time: formatTime(now) });
 }
 
 function NewTrack() {

@@ -13,14 +13,14 @@ import { useLeaveForMap } from '@/components/notes/mapRequest';
 import { noteDraftOf, openNoteForm$, readNote } from '@/components/notes/noteDraft';
 import { PhotosField, usePhotoAdding } from '@/components/notes/PhotosField';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
-import { useRecordForm } from '@/stores/drafts';
+import { ifOpen, useRecordForm } from '@/stores/drafts';
 
 const { fields } = noteKind;
 
 export function NoteEditorSheet({ route }: ScreenProps<'NoteEditor'>) {
   const { noteId, geometry = null, title = '' } = route.params;
   const state = useRecordForm({ entity: 'note', id: noteId }, noteDraftOf);
-  const form = typeof state === 'string' ? undefined : state;
+  const form = ifOpen(state);
   const isOpen = form !== undefined;
 
   // What is handed over counts as entered, so that a walked boundary is not lost without a question.

@@ -5,7 +5,7 @@ import { t } from '@tallmo/domain/language';
 import type { Note } from '@tallmo/domain/records/note';
 import { Card } from '@/components/kit/Card';
 import { confirmDeletion } from '@/components/kit/dialog';
-import { DeleteRow } from '@/components/kit/Row';
+import { DangerRow } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { DetailText, Text } from '@/components/kit/Text';
@@ -80,7 +80,7 @@ function NoteDetail({ note }: { note: Note }) {
       )}
       {isOwn && (
         <Card rows>
-          <DeleteRow label={t('Delete note')} onPress={remove.run} />
+          <DangerRow label={t('Delete note')} onPress={remove.run} />
         </Card>
       )}
     </Sheet>

@@ -1,6 +1,7 @@
 import { faArrowDownWideShort } from '@fortawesome/free-solid-svg-icons/faArrowDownWideShort';
 import { faCalendar } from '@fortawesome/free-solid-svg-icons/faCalendar';
 import { plural, t } from '@tallmo/domain/language';
+import { toggled } from '@tallmo/domain/lists';
 import { OPERATION_LABELS } from '@tallmo/domain/records/operation';
 import { GOAL_CLASSES, standKind, type Stand } from '@tallmo/domain/records/stand';
 import { COLUMN_KEYS, COLUMNS } from '@tallmo/domain/register/columns';
@@ -134,10 +135,6 @@ function AnyOf<Value extends string>({
   onChange,
 }: AnyOfProps<Value>) {
   if (options.length < 2 && chosen.length === 0) return null;
-  const toggle = (value: Value) =>
-    onChange(
-      chosen.includes(value) ? chosen.filter((other) => other !== value) : [...chosen, value],
-    );
   return (
     <Card title={title} role="group" aria-label={title}>
       <Stack row wrap gap="sm">
@@ -146,7 +143,7 @@ function AnyOf<Value extends string>({
             key={value}
             label={label}
             selected={chosen.includes(value)}
-            onPress={() => toggle(value)}
+            onPress={() => onChange(toggled(chosen, value))}
           />
         ))}
       </Stack>

@@ -4,7 +4,7 @@ import { t } from '@tallmo/domain/language';
 import type { Device } from '@tallmo/domain/sharing';
 import { Card } from '@/components/kit/Card';
 import { confirm } from '@/components/kit/dialog';
-import { Row } from '@/components/kit/Row';
+import { DangerRow, Row } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
@@ -56,11 +56,9 @@ export function DevicesSheet() {
             </Card>
             {items.length > 1 && (
               <Card rows>
-                <Row
+                <DangerRow
                   icon={faRightFromBracket}
-                  tone="danger"
                   label={t('Sign out all other devices')}
-                  chevron={false}
                   onPress={() => signOut()}
                 />
               </Card>

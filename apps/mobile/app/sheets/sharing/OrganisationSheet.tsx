@@ -3,7 +3,7 @@ import { t } from '@tallmo/domain/language';
 import type { Person } from '@tallmo/domain/sharing';
 import { Card } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
-import { DeleteRow, Row } from '@/components/kit/Row';
+import { DangerRow } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
@@ -113,7 +113,7 @@ export function OrganisationSheet({ route, navigation }: ScreenProps<'Organisati
                   handOver={handOver}
                 />
                 <Card rows>
-                  <DeleteRow
+                  <DangerRow
                     label={t('Delete organisation')}
                     onPress={() => dissolve(organisation.name)}
                   />
@@ -122,11 +122,9 @@ export function OrganisationSheet({ route, navigation }: ScreenProps<'Organisati
             )}
             {me && admin && !me.isAdmin && (
               <Card rows>
-                <Row
+                <DangerRow
                   icon={faRightFromBracket}
-                  tone="danger"
                   label={t('Leave organisation')}
-                  chevron={false}
                   busy={leave.busy}
                   onPress={() => leave.run(me, admin)}
                 />

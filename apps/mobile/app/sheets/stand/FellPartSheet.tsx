@@ -24,7 +24,7 @@ import { Notice } from '@/components/kit/Notice';
 import { OperationFormFields } from '@/components/stand/OperationFormFields';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { toastUndoable } from '@/components/sync/undo';
-import { useRecordForm, type RecordForm } from '@/stores/drafts';
+import { ifOpen, useRecordForm, type RecordForm } from '@/stores/drafts';
 import { recordRef, standTitle, useRecord, useStandRecords } from '@/stores/plan';
 import { replica } from '@/stores/replica';
 import { planState } from '@/stores/scope';
@@ -59,7 +59,7 @@ export function FellPartSheet({ route }: ScreenProps<'FellPart'>) {
       }),
     [stand, standId, cut, operations],
   );
-  const open = typeof form === 'string' ? undefined : form;
+  const open = ifOpen(form);
   const piece = split?.pieces[open?.draft.piece ?? -1];
   const proposed = split?.proposed.filter((proposal) => proposal.standId === piece?.id) ?? [];
   const consequences = open && consequencesOf(open, piece, proposed);

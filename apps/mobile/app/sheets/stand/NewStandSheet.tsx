@@ -1,5 +1,5 @@
 import { formatArea } from '@tallmo/domain/figures';
-import { readStand, standDraftOf } from '@tallmo/domain/forms/standDraft';
+import { readStand, standDraftOf, type StandDraft } from '@tallmo/domain/forms/standDraft';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
 import { t } from '@tallmo/domain/language';
 import { anchorOf, nearestStands } from '@tallmo/domain/notes/place';
@@ -10,7 +10,8 @@ import { confirmTakings, workOut } from '@/components/boundary/reshaping';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { StandFormFields } from '@/components/stand/StandFormFields';
-import { useRecordForm } from '@/stores/drafts';
+import { toastUndoable } from '@/components/sync/undo';
+import { useRecordForm, type RecordForm } from '@/stores/drafts';
 import { recordRef, useRecord, useRecords } from '@/stores/plan';
 
 export function NewStandSheet({ route, navigation }: ScreenProps<'NewStand'>) {
@@ -44,16 +45,12 @@ export function NewStandSheet({ route, navigation }: ScreenProps<'NewStand'>) {
       ],
     });
 
-  const takingGround: typeof form =
-    typeof form === 'string'
-      ? form
-      : {
-          ...form,
-          async save(fields) {
-            const { edits, label } = withItsGround(form.ref.id, fields);
-            return form.save({}, edits, label);
-          },
-        };
+  async function save(open: RecordForm<'stand', StandDraft>, fields: Partial<StandFields>) {
+    if (!(await confirmTakings(withItsGround(open.ref.id, {}).takings))) return false;
+    const { edits, label } = withItsGround(open.ref.id, fields);
+    toastUndoable(t('Saved'), await open.save({}, edits, label));
+    return true;
+  }
 
   return (
     <RecordFormSheet
@@ -61,12 +58,9 @@ export function NewStandSheet({ route, navigation }: ScreenProps<'NewStand'>) {
       entity="stand"
       title={t('New stand')}
       subtitle={area}
-      form={takingGround}
-      read={(open) => {
-        const { fields, errors } = readStand(open);
-        return { fields: { ...fields, geometry }, errors };
-      }}
-      beforeSave={({ ref }) => confirmTakings(withItsGround(ref.id, {}).takings)}
+      form={form}
+      read={readStand}
+      save={save}
       afterSave={({ ref }) => navigation.replace('Stand', { standId: ref.id })}
     >
       {(open, errors) => <StandFormFields form={open} errors={errors} />}

@@ -5,7 +5,6 @@ import { groupBy } from '@tallmo/domain/lists';
 import { fieldWords } from '@tallmo/domain/wording/changes';
 import { capitalised } from '@tallmo/domain/wording/kinds';
 import type { PlanEntry } from '@tallmo/replica';
-import dayjs from 'dayjs';
 import { useMemo, useState } from 'react';
 import { DeedRow } from '@/components/history/DeedRow';
 import { HistorySheet, useDeeds, type Deed } from '@/components/history/HistorySheet';
@@ -14,7 +13,7 @@ import { ChoiceChips } from '@/components/kit/Chip';
 import { EmptyState } from '@/components/kit/ScreenStates';
 import { optionsOf } from '@/components/kit/Select';
 import { ChangeList } from '@/components/sync/ChangeList';
-import { dotted, formatDay } from '@/helpers/format';
+import { dotted, formatDay, formatTime } from '@/helpers/format';
 import { usePlan, useRecords } from '@/stores/plan';
 import { replica } from '@/stores/replica';
 
@@ -29,7 +28,7 @@ const EMPTY_TITLES = {
 /** A long day is several cards, so that the list draws only what is in view. */
 const ROWS_A_CARD = 12;
 
-interface Shift {
+interface DayCard {
   key: string;
   /** On a day's first card. */
   day?: string;
@@ -37,7 +36,7 @@ interface Shift {
 }
 
 /** A card for each person and day, by when the work was done and not when it was sent. */
-function byDayAndPerson(deeds: Deed[]): Shift[] {
+function byDayAndPerson(deeds: Deed[]): DayCard[] {
   const days = [...groupBy(deeds, ({ madeAt }) => isoDay(madeAt))].sort(([a], [b]) =>
     a < b ? 1 : -1,
   );
@@ -49,22 +48,21 @@ function byDayAndPerson(deeds: Deed[]): Shift[] {
           deeds: own.slice(part * ROWS_A_CARD, (part + 1) * ROWS_A_CARD),
         })),
       )
-      .map((shift, place) => (place === 0 ? { ...shift, day } : shift)),
+      .map((card, place) => (place === 0 ? { ...card, day } : card)),
   );
 }
 
-function ShiftCard({ day, deeds }: Omit<Shift, 'key'>) {
+function DeedsOfDay({ day, deeds }: Omit<DayCard, 'key'>) {
   const card = (
     <Card rows title={deeds[0]?.who}>
       {deeds.map((deed) => {
         const [only, second] = deed.changes;
-        const time = dayjs(deed.madeAt).format('HH:mm');
         return (
           <DeedRow
             key={deed.key}
             deed={deed}
             undoable={deed.kind !== 'import'}
-            detail={dotted(time, only && !second && fieldWords(only))}
+            detail={dotted(formatTime(deed.madeAt), only && !second && fieldWords(only))}
           >
             {second && deed.kind !== 'import' && <ChangeList changes={deed.changes} />}
           </DeedRow>
@@ -80,7 +78,7 @@ function PlanHistory({ plan }: { plan: PlanEntry }) {
   const history = useDeeds(plan);
   const stands = useRecords('stand');
   const [filter, setFilter] = useState<keyof typeof FILTERS>('all');
-  const shifts = useMemo(() => {
+  const cards = useMemo(() => {
     const present = new Set(stands.map(({ id }) => id));
     const tests = {
       all: () => true,
@@ -106,8 +104,8 @@ function PlanHistory({ plan }: { plan: PlanEntry }) {
           onChange={setFilter}
         />
       }
-      items={shifts}
-      renderItem={({ day, deeds }) => <ShiftCard day={day} deeds={deeds} />}
+      items={cards}
+      renderItem={({ day, deeds }) => <DeedsOfDay day={day} deeds={deeds} />}
       empty={
         <EmptyState
           icon={faClockRotateLeft}
