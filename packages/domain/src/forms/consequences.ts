@@ -1,6 +1,6 @@
 import { isoDay, parseTypedNumber } from '../figures';
 import { offersFor } from '../operations';
-import type { Entity, Fields } from '../records/kinds';
+import type { Entity, Fields, RecordRef } from '../records/kinds';
 import type { Stand } from '../records/stand';
 import type { ReworkEdit } from '../reshaping/rework';
 import { figureIn, readOperation, type OperationDraft } from './operationDraft';
@@ -68,10 +68,7 @@ export function readWork(form: Form, consequences: Consequences | undefined) {
 export function workEdits(
   consequences: Consequences,
   typed: Partial<Fields<'operation'>>,
-  recordRef: <E extends Entity>(
-    entity: E,
-    id?: string,
-  ) => { planId: string; entity: E; id: string },
+  recordRef: <E extends Entity>(entity: E, id?: string) => RecordRef<E>,
 ) {
   const { stand, update, updates, proposal, closes, outdated, dropsOutdated, followUps } =
     consequences;
@@ -87,8 +84,8 @@ export function workEdits(
   if (update && updates)
     edits.push({ op: 'update', ref: recordRef('stand', stand.id), fields: update });
   for (const { type, wanted, fields } of followUps) {
-    const proposal = { ...fields, standId: stand.id, type, status: 'proposed' } as const;
-    if (wanted) edits.push({ op: 'create', ref: recordRef('operation'), fields: proposal });
+    const followUp = { ...fields, standId: stand.id, type, status: 'proposed' } as const;
+    if (wanted) edits.push({ op: 'create', ref: recordRef('operation'), fields: followUp });
   }
   for (const { id } of dropsOutdated ? outdated : [])
     edits.push({ op: 'delete', ref: recordRef('operation', id) });

@@ -2,7 +2,14 @@ import { z } from 'zod';
 import { grouped, t } from '../language';
 import { LIMITS } from '../limits';
 import { eachItem, rule } from '../values';
-import { pointsOf, roundDegrees, type Boundary, type LonLat, type Shape } from './geometry';
+import {
+  pointsOf,
+  roundPoint,
+  samePoint,
+  type Boundary,
+  type LonLat,
+  type Shape,
+} from './geometry';
 import { areaFault, boundaryFault } from './validity';
 
 const isPosition = (value: unknown): value is LonLat =>
@@ -12,8 +19,6 @@ const isPosition = (value: unknown): value is LonLat =>
   Math.abs(value[0]) <= 180 &&
   Math.abs(value[1]) <= 90;
 
-const rounded = (point: LonLat): LonLat => [roundDegrees(point[0]), roundDegrees(point[1])];
-
 const IN_DEGREES = rule(() => t('must have longitudes and latitudes in degrees'));
 
 // One check a line, not one schema a point: an import holds millions of points.
@@ -21,10 +26,10 @@ const line = (minPoints: number, tooShort: () => string) =>
   z
     .custom<LonLat[]>((value) => Array.isArray(value) && value.every(isPosition), IN_DEGREES)
     .refine((points) => points.length >= minPoints, { error: tooShort, abort: true })
-    .transform((points) => points.map(rounded));
+    .transform((points) => points.map(roundPoint));
 
 const ring = line(4, () => t('needs at least three corners')).refine(
-  (points) => points[0]?.[0] === points.at(-1)?.[0] && points[0]?.[1] === points.at(-1)?.[1],
+  (points) => samePoint(points[0], points.at(-1)),
   rule(() => t('must end where it starts')),
 );
 const NEEDS_OUTLINE = rule(() => t('needs an outline'));
@@ -33,7 +38,7 @@ const rings = oneOrMore.transform(eachItem(ring));
 
 const point = z.object({
   type: z.literal('Point'),
-  coordinates: z.custom<LonLat>(isPosition, IN_DEGREES).transform(rounded),
+  coordinates: z.custom<LonLat>(isPosition, IN_DEGREES).transform(roundPoint),
 });
 const lineString = z.object({
   type: z.literal('LineString'),

@@ -13,7 +13,6 @@ import {
   toldChange,
   type Action,
   type ActionLabel,
-  type LocalChange,
   type RecordChange,
   type Step,
 } from './action';
@@ -45,7 +44,6 @@ export interface WaitingChange extends RecordChange, Partial<ActionLabel> {
   waitsFor?: number | 'record';
   /** Why it failed, or why this user can't send what was lost. */
   reason?: string;
-  refusal?: LocalChange['failure'];
   /** Whether this user may send what was lost. */
   sendable?: boolean;
   /** It went out and got no answer, so the server may have it even if it is discarded. */
@@ -79,7 +77,6 @@ function cardOf(parts: Action[], sending: boolean, hindrance?: Hindrance, settle
     state,
     waitsFor,
     reason: refusal && refusalWords(refusal),
-    refusal,
     sendable: state === 'lost' ? !refusal : undefined,
     mayHaveArrived: parts.some((part) => part.unanswered),
   };

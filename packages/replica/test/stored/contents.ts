@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { pull } from '../../../../apps/server/test/support/plans';
 import { openMaps } from '../../src/maps';
+import { openRecorder } from '../../src/trackRecorder';
 import { PLAN_ENTITIES } from '../../src/view/planView';
 
 /** All that the owner can read from the server. */
@@ -60,6 +61,7 @@ async function shelfContents(replica, view) {
     news: plan.surveyor.news,
     offlineCover: offline.of(planId).area?.cover,
     photos: photos.unsent(),
+    track: await new Promise((resolve) => openRecorder(replica, resolve)),
     history: await replica.history({ planId, entity: 'plan', id: planId }).kept(),
   };
   await close();

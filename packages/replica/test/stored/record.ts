@@ -3,6 +3,7 @@
 import { randomUUID } from 'node:crypto';
 import { mkdirSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
+import { newRecording } from '@tallmo/domain/field/recording';
 import { reshape } from '@tallmo/domain/reshaping/tools';
 import { loadLayer } from '../../../../apps/server/src/layers/load';
 import { renewEpoch } from '../../../../apps/server/src/sync/epoch';
@@ -15,6 +16,7 @@ import { startMapServices } from '../../../../dev/mapServices';
 import { providePostgres } from '../../../../dev/postgres';
 import { version } from '../../../../package.json';
 import { openReplica } from '../../src/replica';
+import { openRecorder } from '../../src/trackRecorder';
 import { deviceContents, openShelves, serverContents } from './contents';
 import { keep } from './keep';
 
@@ -114,6 +116,12 @@ const photo = { planId, key: randomUUID() };
 await photos.add(photo, async () => {});
 await save('create', 'note', undefined, { title: 'Never sent', photoKeys: [photo.key] });
 await (await replica.openForm('form', ref('stand', standIds[2]))).keepDraft({ ageYears: '6' });
+
+const recorder = openRecorder(replica, () => {});
+await recorder.start(newRecording({ id: randomUUID(), planId, name: 'Not saved' }, 0));
+await recorder.add(
+  [0, 1, 2].map((step) => ({ point: [15, 60 + step / 2_000], accM: 5, at: step * 20_000 })),
+);
 
 // Layers, of which one is loaded late and so is news, and an offline area.
 const { settings } = server.context;
