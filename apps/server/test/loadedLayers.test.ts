@@ -101,7 +101,7 @@ test('remains get their facts from their table, and a bad file leaves them in pl
   const whole = readFileSync(REMAINS);
   const BAD = {
     'is cut off': written('cut.gpkg', whole.subarray(0, whole.length * 0.9)),
-    'Nothing in the files lies in SE': written('far.json', rectangle([60, 15, 61, 16])),
+    'Nothing in far.json lies in SE': written('far.json', rectangle([60, 15, 61, 16])),
     'holds no shapes': inData('register.csv'),
     'There is no file': 'missing.gpkg',
   };

@@ -40,6 +40,8 @@ function start() {
       GDAL_SKIP: 'VRT OGR_VRT',
       // By where a shapefile's rings lie, since programs get their order and direction wrong.
       OGR_ORGANIZE_POLYGONS: 'DEFAULT',
+      // GML has no types. By GDAL's guess, stand 1.10 would be stand 1.1.
+      GML_FIELDTYPES: 'ALWAYS_STRING',
       OGR_SQLITE_SYNCHRONOUS: 'OFF',
       SQLITE_LIST_ALL_TABLES: 'YES',
     },

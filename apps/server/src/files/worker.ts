@@ -2,12 +2,14 @@ import { readdirSync, rmSync } from 'node:fs';
 import { setLanguage, type Language } from '@tallmo/domain/language';
 import type { WriteRequest } from '../export/writeFiles';
 import { readPlan } from '../import/reader/readPlan';
+import { cutShapes } from '../layers/cut';
 import { readLayerFiles } from '../layers/readFiles';
 import { releaseGdal } from './gdal';
 
 const JOBS = {
   readPlan,
   readLayerFiles,
+  cutShapes,
   // On demand, to keep a small import quick.
   writeExport: async (request: WriteRequest) =>
     (await import('../export/writeFiles')).writeExport(request),

@@ -62,6 +62,12 @@ export function limitColumns(file: string, count: number) {
     throw refusal('{{file}} can have at most {{most}} columns.', { file, most: MAX_COLUMNS });
 }
 
+/** Where a column stands, in a format whose rows name their own. A new one is added. */
+export function columnAt(file: string, columns: string[], name: string): number {
+  if (!columns.includes(name)) limitColumns(file, columns.push(name));
+  return columns.indexOf(name);
+}
+
 export const tooManyPoints = (file: string, line: number) =>
   refusal('{{file}}, row {{line}}: a boundary can have at most {{most}} points.', {
     file,

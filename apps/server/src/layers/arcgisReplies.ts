@@ -27,7 +27,7 @@ export const isEmpty = (geometry: Geometry | null): boolean =>
     : isBlank(geometry?.coordinates);
 
 /** A shape in metres, or in Esri's own format, would overlap nothing and so pass for clear. */
-function isReadable(value: unknown): boolean {
+export function isReadable(value: unknown): boolean {
   if (value === null) return true;
   const geometry = Object(value) as Geometry;
   if (geometry.type === 'GeometryCollection') return geometry.geometries.every(isReadable);

@@ -8,7 +8,7 @@ import type { MultiPolygon } from 'geojson';
 import type { Pool } from 'pg';
 import { transaction } from '../db/pool';
 import { runJob } from '../files/jobs';
-import { sourceFile } from '../import/planFile';
+import { commandRefusal, sourceFile } from '../import/planFile';
 import { withScratch } from '../import/spool';
 import type { LayerFilesRequest, LayerRow } from './readFiles';
 import { missingColumns, readSources, type LayerSettings } from './sources';
@@ -37,14 +37,15 @@ const REPLACE = `
 async function readAll(request: LayerFilesRequest) {
   const chunks: string[] = [];
   const onChunk = (path: string) => chunks.push(path);
-  return {
-    ...(await runJob('readLayerFiles', request, { minutes: TIME_LIMIT_MINUTES, onChunk })),
-    chunks,
-  };
+  const read = await runJob('readLayerFiles', request, { minutes: TIME_LIMIT_MINUTES, onChunk });
+  if (read.error) throw commandRefusal([read.error]);
+  return { ...read, chunks };
 }
 
+const countryCoded = (code: string) => /^[a-z]{2}$/i.test(code) && aggregateFeature(code);
+
 async function groundCovered(covers: string): Promise<MultiPolygon> {
-  const country = /^[a-z]{2}$/i.test(covers) && aggregateFeature(covers);
+  const country = countryCoded(covers);
   if (!country && !existsSync(covers)) {
     throw new Error(`--covers ${covers} is neither a country code, such as SE, nor a file.`);
   }
@@ -100,6 +101,9 @@ export async function loadLayer(
       files: paths.map(sourceFile),
       columns,
       crs: options.crs,
+      country: countryCoded(options.covers)
+        ? { code: options.covers, box: boxOf(covers) }
+        : undefined,
       scratch,
     });
     const dated = options.date ?? ([...days, read.dated ?? []].flat().sort()[0] as string);

@@ -1,25 +1,36 @@
 /** Answers for the layers that were loaded from files. */
 import type { LayerFeature, LayerReply } from '@tallmo/domain/authority/layer';
-import { partsOf } from '@tallmo/domain/authority/parts';
 import type { Box } from '@tallmo/domain/geo/geometry';
 import { sumOf } from '@tallmo/domain/lists';
-import { bboxClip } from '@turf/bbox-clip';
-import type { Geometry, MultiPolygon, Position } from 'geojson';
+import type { MultiPolygon } from 'geojson';
+import pLimit from 'p-limit';
 import type { Pool } from 'pg';
+import { runJob } from '../files/jobs';
+import { mapGivingWay } from '../giveWay';
 import { refuse } from '../http/errors';
 import { MAX_ANSWER_MB } from './arcgis';
+import { cutShapes, shareOf } from './cut';
 
 const MOST_FEATURES = 50_000;
 
+/** A river system or an archipelago has millions of points, and is cut in another process. */
+const CUT_HERE_LENGTH = 2_000_000;
+const oneAtATime = pLimit(1);
+
 // One statement, so that a load that commits meanwhile can't mix its date with the old features.
-const FEATURES_IN_BOX = `
-  SELECT dated::text, covers, (
-    SELECT coalesce(json_agg(found), '[]') FROM (
-      SELECT 'Feature' AS type, geometry, properties, whole_ha AS "wholeHa"
-      FROM layer_features WHERE layer_id = $1 AND extent && $2 LIMIT $3
-    ) found
-  ) AS features
-  FROM layer_loads WHERE layer_id = $1`;
+const LOAD_AND_FEATURES = `
+  SELECT dated::text, covers::text AS shape, NULL::json AS properties, NULL::float8 AS "wholeHa"
+  FROM layer_loads WHERE layer_id = $1
+  UNION ALL (
+    SELECT NULL, geometry::text, properties, whole_ha
+    FROM layer_features WHERE layer_id = $1 AND extent && $2 LIMIT ${MOST_FEATURES + 1}
+  )`;
+
+interface Found extends Pick<LayerFeature, 'properties'> {
+  dated: string | null;
+  shape: string;
+  wholeHa: number | null;
+}
 
 /** When each was last loaded. */
 export async function layerLoads(pool: Pool): Promise<Map<string, string>> {
@@ -29,57 +40,42 @@ export async function layerLoads(pool: Pool): Promise<Map<string, string>> {
   return new Map(rows.map(({ id, at }) => [id, at.toISOString()]));
 }
 
-function areaWithin(coordinates: Position[][][], box: Box): MultiPolygon {
-  const cut = bboxClip({ type: 'MultiPolygon', coordinates }, box).geometry as MultiPolygon;
-  return { ...cut, coordinates: cut.coordinates.filter((rings) => shareOf([rings], box) > 1e-12) };
-}
+const lengthOf = (rows: Found[]) => sumOf(rows, ({ shape }) => shape.length);
 
-/** How much of the box these polygons fill. */
-function shareOf(polygons: Position[][][], [west, south, east, north]: Box): number {
-  const doubled = (ring: Position[]) =>
-    Math.abs(
-      sumOf([...ring.slice(1).entries()], ([at, [x = 0, y = 0]]) => {
-        const [lastX = 0, lastY = 0] = ring[at] ?? [];
-        return (x - lastX) * (y + lastY - 2 * south);
-      }),
-    );
-  const filled = sumOf(
-    polygons,
-    ([outline = [], ...holes]) => doubled(outline) - sumOf(holes, doubled),
-  );
-  return filled / 2 / ((east - west) * (north - south));
-}
-
-/** A reserve can be tens of kilometres across, and a device needs only what lies near its stands. */
-function partWithin({ wholeHa, ...feature }: LayerFeature, box: Box): LayerFeature[] {
-  if (wholeHa == null) return [feature];
-  const { polygons, lines, points } = partsOf(feature.geometry);
-  const geometries = [
-    areaWithin(polygons, box),
-    bboxClip({ type: 'MultiLineString', coordinates: lines }, box).geometry,
-    { type: 'MultiPoint', coordinates: points } as const,
-  ].filter(({ coordinates }) => coordinates.length > 0);
-  const geometry: Geometry | undefined = geometries[1]
-    ? { type: 'GeometryCollection', geometries }
-    : geometries[0];
-  return geometry ? [{ ...feature, geometry, ...(wholeHa > 0 && { wholeHa }) }] : [];
+function cutToBox(rows: Found[], box: Box) {
+  const request = { shapes: rows.map(({ shape }) => shape), box };
+  if (lengthOf(rows) <= CUT_HERE_LENGTH) return cutShapes(request);
+  return oneAtATime(() => runJob('cutShapes', request));
 }
 
 export async function loadedAnswer(pool: Pool, id: string, box: Box): Promise<LayerReply> {
-  type Found = { dated: string; covers: MultiPolygon; features: LayerFeature[] };
-  const {
-    rows: [found],
-  } = await pool.query<Found>(FEATURES_IN_BOX, [id, `${box}`, MOST_FEATURES + 1]);
-  if (!found) throw refuse('no_such_layer');
-  if (found.features.length > MOST_FEATURES)
+  const { rows } = await pool.query<Found>(LOAD_AND_FEATURES, [id, `${box}`]);
+  const load = rows.find(({ dated }) => dated);
+  if (!load) throw refuse('no_such_layer');
+  const large = rows.filter(({ wholeHa }) => wholeHa !== null);
+  const small = rows.filter(({ dated, wholeHa }) => !dated && wholeHa === null);
+  if (small.length + large.length > MOST_FEATURES || lengthOf(small) > MAX_ANSWER_MB * 1e6) {
     throw refuse('authority_too_large', { mb: MAX_ANSWER_MB });
-  const covers = areaWithin(found.covers.coordinates, box);
-  const coversAll = covers.coordinates.some((part) => shareOf([part], box) > 1 - 1e-9);
+  }
+
+  const features = await mapGivingWay(small, ({ shape, properties }): LayerFeature => ({
+    type: 'Feature',
+    geometry: JSON.parse(shape),
+    properties,
+  }));
+  const [covered, ...parts] = await cutToBox([load, ...large], box);
+  large.forEach(({ properties, wholeHa }, at) => {
+    const geometry = parts[at];
+    if (geometry)
+      features.push({ type: 'Feature', geometry, properties, ...(wholeHa && { wholeHa }) });
+  });
+  const covers = (covered ?? { type: 'MultiPolygon', coordinates: [] }) as MultiPolygon;
+  const coversAll = covers.coordinates.some((part) => shareOf(part, box) > 1 - 1e-9);
   return {
     type: 'FeatureCollection',
     // At noon it is that day in every time zone.
-    fetchedAt: `${found.dated}T12:00:00.000Z`,
-    features: found.features.flatMap((feature) => partWithin(feature, box)),
+    fetchedAt: `${load.dated}T12:00:00.000Z`,
+    features,
     ...(!coversAll && { covers }),
   };
 }

@@ -3,7 +3,8 @@ import { writeFileSync } from 'node:fs';
 import { join } from 'node:path';
 import { partsOf } from '@tallmo/domain/authority/parts';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
-import { boxOf, type LonLat } from '@tallmo/domain/geo/geometry';
+import { boxesMeet, boxOf, type Box, type LonLat } from '@tallmo/domain/geo/geometry';
+import { day } from '@tallmo/domain/values';
 import { coordAll } from '@turf/meta';
 import type { Geometry } from 'geojson';
 import { findLayers } from '../import/formats/layers';
@@ -11,12 +12,15 @@ import { blame, Problems, Refusal } from '../import/problems';
 import { positionReader } from '../import/reader/boundaries';
 import { coordinateSystem } from '../import/reader/crs';
 import { isBlank, type Layer, type LayerChoice, type SourceFile } from '../import/table';
+import { isEmpty, isReadable } from './arcgisReplies';
 
 export interface LayerFilesRequest {
   files: SourceFile[];
   /** Those to keep, in any letter case. */
   columns: string[];
   crs?: string;
+  /** A country that each file must have something in. */
+  country?: { code: string; box: Box };
   scratch: string;
 }
 
@@ -49,6 +53,24 @@ function joinIn(layers: LayerChoice[]) {
   }
 }
 
+/** Without a file's own members, such as a box in metres. */
+const bare = (geometry: Geometry): Geometry =>
+  geometry.type === 'GeometryCollection'
+    ? { type: geometry.type, geometries: geometry.geometries.filter((g) => !isEmpty(g)).map(bare) }
+    : ({ type: geometry.type, coordinates: geometry.coordinates } as Geometry);
+
+/** Telling holes from outlines is slow for a large shape, so it is done once, and not for each box. */
+function readyToCut(geometry: Geometry): LayerRow {
+  const { polygons, lines, points } = partsOf(bare(geometry));
+  const area = { type: 'MultiPolygon', coordinates: polygons } as const;
+  const geometries: Geometry[] = [
+    area,
+    { type: 'MultiLineString', coordinates: lines },
+    { type: 'MultiPoint', coordinates: points },
+  ];
+  return { geometry: { type: 'GeometryCollection', geometries }, whole_ha: areaHa(area) };
+}
+
 async function shapeReader(layer: Layer, crs: string | undefined, problems: Problems) {
   const inDegrees = positionReader(layer, crs ? await coordinateSystem(crs, problems) : undefined);
   return (line: number): LayerRow | undefined => {
@@ -58,15 +80,17 @@ async function shapeReader(layer: Layer, crs: string | undefined, problems: Prob
     inDegrees(positions, line).forEach((degrees, at) =>
       positions[at]?.splice(0, Infinity, ...degrees),
     );
+    if (!isReadable(geometry)) throw new TypeError();
     const box = boxOf({ type: 'LineString', coordinates: positions as LonLat[] });
     const isLarge = Math.max((box[2] - box[0]) / 2, box[3] - box[1]) > WHOLE_UP_TO_DEGREES;
-    const whole = () => areaHa({ type: 'MultiPolygon', coordinates: partsOf(geometry).polygons });
-    return { extent: `${box}`, geometry, whole_ha: isLarge ? whole() : undefined };
+    return { extent: `${box}`, ...(isLarge ? readyToCut(geometry) : { geometry: bare(geometry) }) };
   };
 }
 
 export async function readLayerFiles(request: LayerFilesRequest, onChunk: (path: string) => void) {
-  const problems = new Problems();
+  const [{ country }, problems] = [request, new Problems()];
+  /** Of the file that is being read. Undefined until it has shown a shape. */
+  let isInCountry: boolean | undefined;
   const wanted = new Set(request.columns.map((name) => name.toLowerCase()));
   const found = new Set<string>();
   let [chunk, chunks, dated] = ['', 0, undefined as string | undefined];
@@ -87,9 +111,11 @@ export async function readLayerFiles(request: LayerFilesRequest, onChunk: (path:
         continue;
       }
       if (has.facts) row.properties = {};
+      if (row.extent)
+        isInCountry ||= !country || boxesMeet(JSON.parse(`[${row.extent}]`), country.box);
       for (const [at, name] of layer.columns.entries()) {
-        if (name === has.key) row.key = String(cells[at]);
-        if (name === DATE_COLUMN) dated ??= /^\d{4}-\d\d-\d\d/.exec(`${cells[at]}`)?.[0];
+        if (name === has.key) row.key = JSON.stringify(cells[at]?.toString());
+        if (name === DATE_COLUMN) dated ??= day.safeParse(`${cells[at]}`.slice(0, 10)).data;
         if (!row.properties || !wanted.has(name.toLowerCase())) continue;
         found.add(name);
         if (!isBlank(cells[at])) row.properties[name] = String(cells[at]).replace(UNSTORABLE, '');
@@ -99,7 +125,7 @@ export async function readLayerFiles(request: LayerFilesRequest, onChunk: (path:
   }
 
   async function copyFile(file: SourceFile) {
-    const layers = await findLayers(file, problems, Infinity);
+    const layers = await findLayers(file, problems, 'layer');
     const {
       facts,
       column,
@@ -112,10 +138,21 @@ export async function readLayerFiles(request: LayerFilesRequest, onChunk: (path:
       );
     if (facts) await copy(facts, { shapes: false, facts: true, key: column });
     for (const layer of shapes) await copy(layer, { shapes: true, facts: !facts, key: reference });
+    // Beside a sound file it would pass unseen, and its areas would read as clear.
+    if (isInCountry === false) {
+      throw new Refusal(
+        `Nothing in ${file.name} lies in ${country?.code}. Which coordinate system is it in?`,
+        'crs',
+      );
+    }
+    isInCountry = undefined;
   }
 
   for (const file of request.files) {
-    await copyFile(file).catch((error: unknown) => Promise.reject(blame(file.name, error)));
+    const fault = await copyFile(file).catch((error: unknown) => blame(file.name, error));
+    if (fault instanceof Refusal)
+      return { error: { message: fault.message, settledBy: fault.settledBy } };
+    if (fault) throw fault;
   }
   flush();
   return {

@@ -10,7 +10,7 @@ import { limitColumns, type Layer, type LayerChoice, type SourceFile } from '../
 const DRIVERS = ['ESRI Shapefile', 'GPKG', 'GML'];
 const LEAST_POINT_BYTES = 16;
 /** GDAL makes columns of a GML feature's own id and box. */
-const GML_OWN = /^(gml_id|lowerCorner|upperCorner)$/;
+const GML_OWN = /^(gml_id|fid|lowerCorner|upperCorner)$/;
 
 /** One plain table, with each shape as well-known binary of straight edges in two dimensions. */
 const AS_TABLE = `-f SQLite -dsco METADATA=NO -nln copy -lco LAUNDER=NO -lco FID=tallmo_line

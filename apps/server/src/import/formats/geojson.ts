@@ -9,7 +9,7 @@ import { Bracket, bracketFinder } from '../../jsonBrackets';
 import { textFrom } from '../../textFrom';
 import { damaged, refusal } from '../problems';
 import { fileBytes, STEP_BYTES } from '../../files/fileBytes';
-import { limitColumns, SET_APART, tooManyPoints, type Layer, type limitStands } from '../table';
+import { columnAt, SET_APART, tooManyPoints, type Layer, type limitStands } from '../table';
 
 /** Room for the most points that a boundary can have, however widely they are indented. */
 const MAX_PARSED_LENGTH = LIMITS.geometryPoints * 200;
@@ -94,9 +94,7 @@ export async function readGeoJson(
         const isApart =
           key === 'otherColumns' && typeof value === 'object' && !Array.isArray(value);
         for (const [inner, cell] of isApart ? entriesOf(value) : [[key, value]]) {
-          const column = isApart ? SET_APART + inner : key;
-          if (!columns.includes(column)) limitColumns(file, columns.push(column));
-          cells[columns.indexOf(column)] = cell;
+          cells[columnAt(file, columns, isApart ? SET_APART + inner : key)] = cell;
         }
       }
       yield { line: index + 1, cells };

@@ -1,11 +1,12 @@
 import { existsSync } from 'node:fs';
-import { copyFile, mkdtemp, readFile, writeFile } from 'node:fs/promises';
+import { copyFile, mkdtemp, readFile } from 'node:fs/promises';
 import { t } from '@tallmo/domain/language';
+import { LIMITS } from '@tallmo/domain/limits';
 import { fileBytes } from '../../files/fileBytes';
 import { textFrom } from '../../textFrom';
-import { damaged, refusal, type Problems } from '../problems';
+import { refusal, type Problems } from '../problems';
 import { readGeoJson } from './geojson';
-import type { LayerChoice, SourceFile } from '../table';
+import { limitStands, tooManyPoints, type LayerChoice, type SourceFile } from '../table';
 
 const SIGNATURES = {
   zip: ['PK\x03\x04', 'PK\x05\x06'],
@@ -27,38 +28,43 @@ export function fileKind({ path, name }: SourceFile) {
   return text.startsWith('{') ? 'json' : 'text';
 }
 
-const KML_STYLING = /^(style|stroke|fill|icon|label-|visibility$)/;
-const withoutStyling = (key: string, value: unknown) => (KML_STYLING.test(key) ? undefined : value);
+/** A plan is held to the limits of an import. An authority's layer can be of any size. */
+type Purpose = 'plan' | 'layer';
 
-/** This build of GDAL would drop every column of a KML file but its name and description. */
-async function convertKml(path: string) {
-  const [{ kml }, { DOMParser }] = [
-    await import('@tmcw/togeojson'),
-    // In the bundle, a CommonJS package has only its default export.
-    (await import('@xmldom/xmldom')).default,
-  ];
-  const xml = textFrom(await readFile(path));
-  let isSound = /kml>\s*$/.test(xml.slice(-1_000));
-  const parser = new DOMParser({ errorHandler: () => (isSound = false) });
-  const collection = kml(parser.parseFromString(xml, 'text/xml'));
-  if (!isSound) throw new SyntaxError();
-  await writeFile(path, JSON.stringify(collection, withoutStyling));
-  return collection.features.some(({ geometry }) => geometry);
+const FEATURE_OR_POSITIONS =
+  /<(?:\w+:)?(?:Placemark|featureMember|member|(coordinates|posList))\b[^<>]*>/g;
+
+/** Parsing 100 MB of KML or GML takes many seconds, so what is plainly past a limit is refused first. */
+function surveyXml(xml: string, file: string) {
+  const dimensions = /srsDimension=.3/.test(xml) ? 3 : 2;
+  let line = 0;
+  for (const { 0: tag, 1: list, index } of xml.matchAll(FEATURE_OR_POSITIONS)) {
+    if (!list) limitStands(file, ++line);
+    const text = list ? xml.slice(index + tag.length, xml.indexOf('<', index + 1)) : '';
+    if (text.length < LIMITS.geometryPoints) continue;
+    const words = text.match(/[^\s,]+(, ?[^\s,]+){0,2}/g)?.length ?? 0;
+    const wordsAPoint = list === 'coordinates' ? 1 : dimensions;
+    if (words / wordsAPoint > LIMITS.geometryPoints) throw tooManyPoints(file, line);
+  }
 }
 
 // Libraries load on demand, to keep a small import quick.
-async function layersOf(file: SourceFile): Promise<LayerChoice[]> {
-  const kind = fileKind(file);
-  if (kind === 'kml') {
-    // A KMZ's main file may only link to the others.
-    if (!(await convertKml(file.path).catch(() => Promise.reject(damaged(file.name))))) return [];
-  } else if (kind !== 'json') return (await import('./gdalLayers')).gdalLayers(file);
-  const open: LayerChoice['open'] = (admit) => readGeoJson(file.path, file.name, admit);
-  return [{ name: file.name, holds: 'polygons', open }];
+async function layersOf(file: SourceFile, purpose: Purpose): Promise<LayerChoice[]> {
+  const [{ path, name }, kind] = [file, fileKind(file)];
+  const lone = (open: LayerChoice['open']): LayerChoice[] => [{ name, holds: 'polygons', open }];
+  if (kind === 'json') return lone((admit) => readGeoJson(path, name, admit));
+  const isRead = kind === 'kml' || (kind === 'gml' && purpose === 'plan');
+  const xml = isRead ? textFrom(await readFile(path)) : '';
+  if (purpose === 'plan') surveyXml(xml, name);
+  if (kind !== 'kml') return (await import('./gdalLayers')).gdalLayers(file);
+  const layer = (await import('./kml')).readKml(xml, name);
+  // A KMZ's main file may only link to the others.
+  const [first] = layer.rows();
+  return first ? lone(async () => layer) : [];
 }
 
 /** Every layer and table of a file, from a copy in the worker's folder. */
-export async function findLayers(file: SourceFile, problems: Problems, unpackedBytes?: number) {
+export async function findLayers(file: SourceFile, problems: Problems, purpose: Purpose) {
   const [kind, layers] = [fileKind(file), [] as LayerChoice[]];
   if (kind === 'shp') {
     throw refusal('{{file}} is part of a shapefile. Zip it with its .dbf and .prj files.', {
@@ -71,11 +77,13 @@ export async function findLayers(file: SourceFile, problems: Problems, unpackedB
     await copyFile(file.path, path);
     // A GeoPackage that is open in another program has its latest edits there.
     if (existsSync(`${file.path}-wal`)) await copyFile(`${file.path}-wal`, `${path}-wal`);
-    return layersOf({ ...file, path });
+    return layersOf({ ...file, path }, purpose);
   }
+  const unpackedBytes = purpose === 'plan' ? LIMITS.importUnpackedBytes : Infinity;
   for (const part of await (await import('./zip')).unzip(file, unpackedBytes)) {
     const has = (ending: string) => existsSync(part.path.replace(/\w+$/, ending));
-    if (/\.(shp|gpkg|gml|kml|(geo)?json)$/.test(part.path)) layers.push(...(await layersOf(part)));
+    if (/\.(shp|gpkg|gml|kml|(geo)?json)$/.test(part.path))
+      layers.push(...(await layersOf(part, purpose)));
     if (part.path.endsWith('.shp') && !has('dbf')) {
       problems.warn(
         t('{{file}} has no .dbf file beside it, so it gives boundaries only.', { file: part.name }),

@@ -12,7 +12,7 @@ import {
 } from '@tallmo/domain/transfer/wire';
 import { findLayers } from '../formats/layers';
 import {
-  limitColumns,
+  columnAt,
   limitStands,
   SET_APART,
   type LayerChoice,
@@ -93,8 +93,7 @@ function spreadOtherColumns({ file, columns, rows }: Table) {
     if (!apart || typeof apart !== 'object') continue;
     row.cells[at] = undefined;
     for (const [name, value] of Object.entries(apart)) {
-      if (!columns.includes(SET_APART + name)) limitColumns(file, columns.push(SET_APART + name));
-      row.cells[columns.indexOf(SET_APART + name)] = value;
+      row.cells[columnAt(file, columns, SET_APART + name)] = value;
     }
   }
 }
@@ -194,7 +193,7 @@ async function read(
 ) {
   await checkSize([request.boundaries, request.register ?? []].flat());
   const file = request.boundaries.name;
-  const found = await findLayers(request.boundaries, problems);
+  const found = await findLayers(request.boundaries, problems, 'plan');
   const layers = standLayers(file, found, problems);
   preview.layers = layers.map(({ name }) => name);
   const layer = await chooseLayer(file, layers, request.layer).open(limitStands);
