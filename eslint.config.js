@@ -73,6 +73,10 @@ const browserOnly = Object.keys(globals.browser)
   .filter((name) => !ON_PHONES.has(name))
   .map((name) => ({ name, message: 'Browser globals belong in a *.web.* file.' }));
 
+// Hermes has the system do Intl's work, and makes a new collator or format for each of these calls.
+const BY_LOCALE = ['localeCompare', 'toLocaleString', 'toLocaleDateString', 'toLocaleTimeString'];
+const INTL = 'On a phone, Intl is partial and slow. Use figures.ts or standOrder.ts in the domain.';
+
 export default defineConfig(
   globalIgnores(['**/dist/', '**/.expo/', '.tallmo/', 'test-results/', 'playwright-report/']),
   js.configs.recommended,
@@ -115,7 +119,14 @@ export default defineConfig(
   {
     files: ['apps/mobile/**/*.{ts,tsx}', 'packages/**/*.ts'],
     ignores: [...TESTS, '**/*.web.*'],
-    rules: { 'no-restricted-globals': ['error', ...browserOnly] },
+    rules: {
+      'no-restricted-globals': ['error', ...browserOnly],
+      'no-restricted-properties': [
+        'error',
+        { object: 'Intl', allowProperties: ['DateTimeFormat', 'NumberFormat'], message: INTL },
+        ...BY_LOCALE.map((property) => ({ property, message: INTL })),
+      ],
+    },
   },
   {
     files: [...TESTS, 'bench/**'],

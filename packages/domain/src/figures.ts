@@ -24,16 +24,19 @@ export const formatCount = (count: number, one: string) =>
   `${grouped(count)} ${one}${count === 1 ? '' : 's'}`;
 
 const dateFormats: Partial<Record<Language, Intl.DateTimeFormat>> = {};
-const DATE_PARTS = { day: 'numeric', month: 'short', year: 'numeric' } as const;
+// A format keeps the time zone that it was made in, and a phone can be carried to another.
+const DATE_PARTS = { day: 'numeric', month: 'short', year: 'numeric', timeZone: 'UTC' } as const;
+// On a phone, each call to Intl leaves the JavaScript engine.
+const wordedDays: Record<string, string> = {};
 
 /** "5 Jan 2027" or "5 jan. 2027" */
 export function formatDate(moment: ConfigType): string {
-  const [date, format] = [
-    dayjs(moment),
-    (dateFormats[language()] ??= new Intl.DateTimeFormat(locale(), DATE_PARTS)),
-  ];
+  const date = dayjs(moment);
+  const day = Date.UTC(date.year(), date.month(), date.date());
+  if (Number.isNaN(day)) return UNKNOWN;
+  const format = (dateFormats[language()] ??= new Intl.DateTimeFormat(locale(), DATE_PARTS));
   // Systems differ on this one month.
-  return date.isValid() ? format.format(date.toDate()).replace('Sept', 'Sep') : UNKNOWN;
+  return (wordedDays[language() + day] ??= format.format(day).replace('Sept', 'Sep'));
 }
 
 export const formatArea = (ha: number | null) =>

@@ -37,7 +37,7 @@ export function greatest<Item>(
   return best;
 }
 
-const descending = (a: string, b: string) => (a < b ? 1 : a > b ? -1 : 0);
+export const descending = (a: string, b: string) => (a < b ? 1 : a > b ? -1 : 0);
 
 /** Ties go by id, so that every device shows the same order. */
 export const newestFirst = <Item extends { id: string; createdAt: string }>(

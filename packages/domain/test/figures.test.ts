@@ -1,5 +1,11 @@
-import { expect, test } from 'vitest';
-import { formatArea, formatLength, formatQuantity, parseTypedNumber } from '../src/figures';
+import { expect, onTestFinished, test, vi } from 'vitest';
+import {
+  formatArea,
+  formatDate,
+  formatLength,
+  formatQuantity,
+  parseTypedNumber,
+} from '../src/figures';
 
 test.each([
   ['1,5', 1.5],
@@ -15,6 +21,16 @@ test.each([
 
 test.each(['1 5', '1,5,0', '12 m', '1e3', '0x10', '1,250'])('a typed %j is refused', (typed) => {
   expect(parseTypedNumber(typed).ok).toBe(false);
+});
+
+test('a date stays the same when the device is carried to another time zone', () => {
+  onTestFinished(() => void vi.unstubAllEnvs());
+  ['Europe/Stockholm', 'Europe/Helsinki', 'Pacific/Auckland'].forEach((zone, index) => {
+    vi.stubEnv('TZ', zone);
+    expect(formatDate(`2031-03-1${index}`)).toBe(`1${index} Mar 2031`);
+  });
+  expect(formatDate('2031-03-20T12:30:00Z')).toBe('21 Mar 2031');
+  expect(formatDate('soon')).toBe('–');
 });
 
 test('figures read as the plan shows them', () => {

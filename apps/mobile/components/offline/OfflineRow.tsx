@@ -13,6 +13,7 @@ import { Card, Section } from '@/components/kit/Card';
 import { useNow } from '@/components/kit/hooks';
 import { ProgressBar } from '@/components/kit/ProgressBar';
 import { Row, type RowProps } from '@/components/kit/Row';
+import { orderPlans } from '@/components/plans/planOrder';
 import { photosWaiting } from '@/components/sync/syncWords';
 import { byteUnit, dotted, formatAgo, formatBytes } from '@/helpers/format';
 import { useOfflineState, useStorage } from '@/stores/offline';
@@ -130,10 +131,8 @@ function offlineWords(
 /** The open plan first, then every other plan that takes room on this device. */
 export function OfflineSettings() {
   const open = usePlan();
-  const others = usePlans()
-    .filter(({ id, records }) => id !== open?.id && records !== 'absent')
-    .sort((a, b) => a.name.localeCompare(b.name));
-  const plans = open ? [open, ...others] : others;
+  const kept = usePlans().filter(({ id, records }) => id === open?.id || records !== 'absent');
+  const plans = orderPlans(kept, open ? [open.id] : []);
   if (plans.length === 0) return null;
   return (
     <Section title={t('Offline areas')}>

@@ -4,6 +4,7 @@ import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { useNavigation } from '@react-navigation/native';
 import { formatDate, formatQuantity, formatVolume } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
+import { descending } from '@tallmo/domain/lists';
 import { operationVolume } from '@tallmo/domain/operations';
 import { isOverdue, proposalsOf } from '@tallmo/domain/proposals';
 import { OPERATION_LABELS, type Operation } from '@tallmo/domain/records/operation';
@@ -23,7 +24,7 @@ export function useOperations(standId: string) {
     proposed: proposalsOf(operations),
     done: operations
       .filter(({ status }) => status === 'done')
-      .sort((a, b) => (b.doneDate ?? '').localeCompare(a.doneDate ?? '')),
+      .sort((a, b) => descending(a.doneDate ?? '', b.doneDate ?? '')),
   };
 }
 
