@@ -49,21 +49,25 @@ export function inLanguage<Result>(chosen: Language, word: () => Result): Result
 /** `context` tells apart two meanings of one English text. Its key is then "Track_verb". */
 type Values = Record<string, string | number> & { context?: string };
 
-// A report asks for the same few words for each of its thousands of stands.
-const plain: Record<Language, Map<string, string>> = { en: new Map(), sv: new Map() };
+// A report asks for the same few texts for each of its thousands of stands.
+const templates: Record<Language, Map<string, string>> = { en: new Map(), sv: new Map() };
+
+function templateOf(english: string, context?: string): string {
+  const key = context ? `${english}_${context}` : english;
+  let template = templates[current].get(key);
+  if (template === undefined) {
+    template = catalogue.t(english, { lng: current, context, skipInterpolation: true });
+    templates[current].set(key, template);
+  }
+  return template;
+}
 
 /** A whole sentence or label, with its values written `{{name}}`. */
 export function t(english: string, values?: Values): string {
-  const known = values ? undefined : plain[current].get(english);
-  if (known !== undefined) return known;
-  const text = catalogue.t(english, {
-    lng: current,
-    context: values?.context,
-    replace: values,
-    skipInterpolation: !values,
-  });
-  if (!values) plain[current].set(english, text);
-  return text;
+  const template = templateOf(english, values?.context);
+  return values
+    ? catalogue.services.interpolator.interpolate(template, values, current, {})
+    : template;
 }
 
 /** Marks a text that travels or is stored in English, and is given to `t` where it is shown. */

@@ -31,19 +31,26 @@ export function pictureOf(box: Box, frame: Frame, scale = fittingScale(box, fram
   const [halfLon, halfLat] = [frame.width / 2 / lonScale, frame.height / 2 / scale];
   const covered: Box = [lon - halfLon, lat - halfLat, lon + halfLon, lat + halfLat];
 
-  const place = (point: LonLat): [x: number, y: number] => [
-    frame.width / 2 + (point[0] - lon) * lonScale,
-    frame.height / 2 - (point[1] - lat) * scale,
-  ];
+  const xOf = (point: LonLat) => frame.width / 2 + (point[0] - lon) * lonScale;
+  const yOf = (point: LonLat) => frame.height / 2 - (point[1] - lat) * scale;
+  const place = (point: LonLat): [x: number, y: number] => [xOf(point), yOf(point)];
+
+  // Hermes is slow to write out a fraction, and a picture has only some hundreds of them.
+  const fractions = new Map<number, string>();
+  function written(fraction: number): string {
+    let text = fractions.get(fraction);
+    if (!text) fractions.set(fraction, (text = String(fraction)));
+    return text;
+  }
 
   // In relative moves, which are short, and so quick both to write and to read.
   function linePath(line: readonly Position[], steps: number): string {
     let [path, lastX, lastY] = ['', 0, 0];
-    for (const point of line) {
-      const [across, down] = place(point as LonLat);
-      const [x, y] = [Math.round(across * steps), Math.round(down * steps)];
+    for (const point of line as LonLat[]) {
+      const x = Math.round(xOf(point) * steps);
+      const y = Math.round(yOf(point) * steps);
       if (path && x === lastX && y === lastY) continue;
-      path += `${path ? 'l' : 'M'}${(x - lastX) / steps} ${(y - lastY) / steps}`;
+      path += `${path ? 'l' : 'M'}${written((x - lastX) / steps)} ${written((y - lastY) / steps)}`;
       lastX = x;
       lastY = y;
     }
