@@ -87,6 +87,20 @@ export interface Action {
   undoes?: number;
 }
 
+/** An action has gone out. If it has been `applied`, its changes have made these `versions`. */
+export interface Receipt extends Pick<Action, 'applied'> {
+  versions?: number[];
+}
+
+export function withReceipt(action: Action, { applied, versions }: Receipt): Action {
+  if (!applied) return { ...action, unanswered: true };
+  // A spread that adds fields is many times slower than Object.assign.
+  const changes = action.changes.map((change, index) =>
+    Object.assign({}, change, { version: versions?.[index], rival: undefined }),
+  );
+  return Object.assign({}, action, { state: 'applied', unanswered: false, applied, changes });
+}
+
 /** A change, with the action that it belongs to. */
 export interface Step {
   action: Action;

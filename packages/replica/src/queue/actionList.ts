@@ -35,8 +35,17 @@ export class ActionList {
   }
 
   all(): Action[] {
-    const actions = this.under ? new Map([...this.under.byPlace, ...this.byPlace]) : this.byPlace;
-    return [...actions.values()].filter((action) => action !== undefined);
+    const { byPlace, under } = this;
+    const actions: Action[] = [];
+    // Every save asks for this, and on Hermes a spread Map costs several times its forEach.
+    under?.byPlace.forEach((held, place) => {
+      const action = byPlace.has(place) ? byPlace.get(place) : held;
+      if (action) actions.push(action);
+    });
+    byPlace.forEach((action, place) => {
+      if (action && !under?.byPlace.has(place)) actions.push(action);
+    });
+    return actions;
   }
 
   ofPlan(planId: string): Action[] {
@@ -92,7 +101,8 @@ export class ActionList {
     const old = this.at(place);
     if (action || this.under) this.byPlace.set(place, action);
     else this.byPlace.delete(place);
-    const [before, after] = [old?.changes ?? NONE, action?.changes ?? NONE];
+    const before = old?.changes ?? NONE;
+    const after = action?.changes ?? NONE;
     const sameRecords =
       before === after ||
       (before.length === after.length && before.every(({ ref }, at) => ref === after[at]?.ref));

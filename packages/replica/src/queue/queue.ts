@@ -1,8 +1,17 @@
 import type { RecordRef } from '@tallmo/domain/records/kinds';
 import { Signal } from '../signal';
+import { dropActions, readQueued, writeActions, writeReceipts } from '../storage/actions';
 import type { Transaction } from '../storage/database';
-import { runOverRows, upsertRows, type Reader } from '../storage/rows';
-import { isUnsettled, type Action, type FormState, type LocalChange, type Step } from './action';
+import { readJoined, upsertRows, type Reader } from '../storage/rows';
+import {
+  isUnsettled,
+  withReceipt,
+  type Action,
+  type FormState,
+  type LocalChange,
+  type Receipt,
+  type Step,
+} from './action';
 import { ActionList, formKey, indexIn } from './actionList';
 
 export type NewAction = Omit<Action, 'id' | 'place' | 'seq' | 'unanswered'> & { seq?: number };
@@ -12,6 +21,8 @@ export class Revision extends ActionList {
   /** Applied, and caught up with. They leave memory, and their rows stay for 90 days. */
   readonly settled: Action[] = [];
   readonly actions = this.byPlace;
+  /** The places of the actions that have changed by more than a receipt. */
+  readonly rewritten = new Set<number>();
   readonly changedForms = this.formsByKey;
   private readonly ownLists = new Set<LocalChange[]>();
 
@@ -30,6 +41,7 @@ export class Revision extends ActionList {
       place,
       seq: action.seq ?? place,
     };
+    this.rewritten.add(place);
     this.set(place, added);
     return added;
   }
@@ -48,7 +60,13 @@ export class Revision extends ActionList {
   update({ place }: Action, patch: Partial<Action>): void {
     const held = this.at(place);
     if (!held) return;
+    this.rewritten.add(place);
     this.set(place, patch.changes?.length === 0 ? undefined : Object.assign({}, held, patch));
+  }
+
+  /** `action` must be as this revision has it. */
+  takeReceipt(action: Action, receipt: Receipt): void {
+    this.set(action.place, withReceipt(action, receipt));
   }
 
   remove({ place }: Action): void {
@@ -82,31 +100,6 @@ export class Revision extends ActionList {
   }
 }
 
-const KEPT_DAYS = 90;
-
-async function readJoined<Row>(sql: Reader, rows: string, parameters: number[] = []) {
-  const [row] = await sql.all<{ text: string | null }>(
-    `SELECT group_concat(json) AS text FROM ${rows}`,
-    parameters,
-  );
-  return JSON.parse(`[${row?.text ?? ''}]`) as Row[];
-}
-
-const readActions = async (sql: Reader, where: string, parameters?: number[]) =>
-  (await readJoined<Action>(sql, `actions WHERE ${where}`, parameters)).sort(
-    (a, b) => a.place - b.place,
-  );
-
-/** Every action under a card, applied or not. */
-export const readCard = (sql: Reader, seq: number) => readActions(sql, 'seq = ?', [seq]);
-
-/** Takes the applied actions out of storage, to be sent again. */
-export async function takeSettled(tx: Transaction): Promise<Action[]> {
-  const actions = await readActions(tx, 'settled_at NOT NULL');
-  await tx.run('DELETE FROM actions WHERE settled_at NOT NULL', []);
-  return actions;
-}
-
 /** The device's work, held in memory and written through to the database. */
 export class Queue extends ActionList {
   /** Actions or forms have changed. It names the records that may now look different. */
@@ -124,7 +117,7 @@ export class Queue extends ActionList {
 
   static async load(sql: Reader, randomId: string): Promise<Queue> {
     const [actions, forms, [last]] = await Promise.all([
-      readActions(sql, 'settled_at IS NULL'),
+      readQueued(sql),
       readJoined<FormState>(sql, 'drafts'),
       sql.all<{ place: number | null }>('SELECT max(place) AS place FROM actions', []),
     ]);
@@ -152,38 +145,31 @@ export class Queue extends ActionList {
   /** Stores what `work` does to the queue. A transaction may call this once. */
   async revise<Result>(tx: Transaction, work: (revision: Revision) => Promise<Result> | Result) {
     const revision = new Revision(this);
+    let redrawn: RecordRef[];
+    // First, or a view would lay actions that have settled over the copies that they came with.
+    tx.afterCommit(() => (redrawn = this.adopt(revision)));
     const result = await work(revision);
     if (revision.actions.size + revision.changedForms.size === 0) return result;
     await this.writeActions(tx, revision);
     await this.writeDrafts(tx, revision);
-    tx.afterCommit(() => this.adopt(revision));
+    tx.afterCommit(() => this.changed.send(redrawn));
     return result;
   }
 
-  private async writeActions(tx: Transaction, { actions, settled }: Revision): Promise<void> {
-    const rowOf = (action: Action, settledAt: string | null = null) => [
-      action.place,
-      action.seq,
-      settledAt,
-      JSON.stringify(action),
-    ];
-    const rows = new Map(
-      settled.map((action) => [action.place, rowOf(action, action.applied?.at)]),
+  private async writeActions(tx: Transaction, { actions, settled, rewritten }: Revision) {
+    const isRewritten = ({ place }: Action) => rewritten.has(place);
+    const queued = [...actions.values()].filter((action) => action !== undefined);
+    const kept = queued.concat(settled);
+    await writeActions(tx, kept.filter(isRewritten));
+    await writeReceipts(
+      tx,
+      queued.filter((action) => !isRewritten(action)),
     );
-    const dropped: number[] = [];
-    actions.forEach((action, place) => {
-      if (action) rows.set(place, rowOf(action));
-      else if (!rows.has(place)) dropped.push(place);
-    });
-    const replace = (table: string) => `INSERT OR REPLACE INTO actions SELECT * FROM ${table}`;
-    await runOverRows(tx, replace, [], [...rows.values()]);
-    if (dropped.length + settled.length === 0) return;
-    // Counted from the server's newest time, so that a wrong clock here discards nothing.
-    await tx.run(
-      `DELETE FROM actions WHERE place IN (SELECT value FROM json_each(?))
-         OR settled_at < date((SELECT max(settled_at) FROM actions), '-${KEPT_DAYS} days')`,
-      [JSON.stringify(dropped)],
-    );
+    await writeReceipts(tx, settled, { settled: true });
+    if (queued.length === actions.size) return;
+    const dropped = new Set(actions.keys());
+    kept.forEach(({ place }) => dropped.delete(place));
+    await dropActions(tx, [...dropped]);
   }
 
   private async writeDrafts(tx: Transaction, { changedForms }: Revision): Promise<void> {
@@ -196,7 +182,8 @@ export class Queue extends ActionList {
     }
   }
 
-  private adopt({ actions, changedForms }: Revision): void {
+  /** Gives the records that may now look different. */
+  private adopt({ actions, changedForms }: Revision): RecordRef[] {
     const redrawn = new Set<RecordRef>();
     actions.forEach((action, place) => {
       const old = this.at(place);
@@ -212,6 +199,6 @@ export class Queue extends ActionList {
       if (form) this.formsByKey.set(key, form);
       else this.formsByKey.delete(key);
     });
-    this.changed.send([...redrawn]);
+    return [...redrawn];
   }
 }

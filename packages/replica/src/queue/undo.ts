@@ -6,6 +6,7 @@ import { fitUndo } from '@tallmo/domain/reshaping/refit';
 import { standsAroundWork, type ReworkEdit } from '@tallmo/domain/reshaping/rework';
 import { deletedWords, thisRecord } from '@tallmo/domain/wording/kinds';
 import { ReplicaError } from '../errors';
+import { readCard } from '../storage/actions';
 import type { Reader } from '../storage/rows';
 import { SHAPE_FIELD } from '../storage/shapes';
 import type { Store } from '../store';
@@ -22,7 +23,6 @@ import {
 import { buildAction, type AnyEdit } from './buildAction';
 import { dependentsOf, dropSteps } from './dependencies';
 import { outlookOf, readOverlaid, unlessDeleted } from './overlay';
-import { readCard } from './queue';
 import { reviseByHand } from './reconcile';
 import { labelled, partsOfSave, queueEdits } from './save';
 import { differingValues, namesIn, pickValues } from './values';

@@ -2,8 +2,9 @@ import type { BoundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { withRepairedArea } from '@tallmo/domain/geo/repair';
 import type { RecordRef, Values } from '@tallmo/domain/records/kinds';
 import { valuesAfter, withFigures, type Action, type FormState } from '../queue/action';
+import { writeActions, writeReceipts } from './actions';
 import type { Transaction } from './database';
-import { runOverRows, upsertRows } from './rows';
+import { upsertRows } from './rows';
 import { readShelf } from './shelf';
 
 /* Migration 3. Until then the queue was a list of changes for each record, and these were its rows. */
@@ -105,7 +106,8 @@ export async function changesToActions(tx: Transaction): Promise<void> {
   );
   const downloads = new Map(await readShelf<{ cursor?: string }>(tx, 'downloads'));
   const epoch = new Map(await readShelf<string>(tx, 'marks')).get('epoch') ?? '';
-  const actions: (string | number | null)[][] = [];
+  const settled: Action[] = [];
+  const queued: Action[] = [];
   const drafts: string[][] = [];
 
   for (const { change, ...record } of await readRows<OldRecord & { change: OldChange }>(
@@ -113,8 +115,7 @@ export async function changesToActions(tx: Transaction): Promise<void> {
     'applied',
   )) {
     if (change.state !== 'applied') continue;
-    const action = actionOf(record, change, { version: 0, values: {} }, epoch);
-    actions.push([change.seq, change.seq, change.appliedAt ?? '', JSON.stringify(action)]);
+    settled.push(actionOf(record, change, { version: 0, values: {} }, epoch));
   }
 
   for (const { changes, forms, base: began, ...record } of await readRows<OldPending>(
@@ -130,7 +131,7 @@ export async function changesToActions(tx: Transaction): Promise<void> {
         ? { ...stored, ...answer, state: 'applied' }
         : { ...stored, sent: stored.sent || unanswered.has(stored.id) };
       const action = actionOf(record, old, base, epoch, cursor);
-      actions.push([old.seq, old.seq, null, JSON.stringify(action)]);
+      queued.push(action);
       if (stored.state === 'applied') continue;
       const values = Object.assign({}, ...action.changes.map(valuesAfter)) as Values;
       base = { version: answer?.version ?? base.version, values };
@@ -149,12 +150,9 @@ export async function changesToActions(tx: Transaction): Promise<void> {
     }
   }
 
-  await runOverRows(
-    tx,
-    (table) => `INSERT OR REPLACE INTO actions SELECT * FROM ${table}`,
-    [],
-    actions,
-  );
+  await writeActions(tx, settled);
+  await writeReceipts(tx, settled, { settled: true });
+  await writeActions(tx, queued);
   await upsertRows(tx, 'drafts', [], drafts);
   await tx.exec(`
     DROP TABLE pending;

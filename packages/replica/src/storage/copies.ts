@@ -8,7 +8,7 @@ import {
 } from '@tallmo/domain/records/kinds';
 import type { FeedEntry } from '@tallmo/domain/sync/wire';
 import type { Transaction } from './database';
-import { upsertRows, type Reader } from './rows';
+import { readJoined, upsertRows, type Reader } from './rows';
 import { readShapes, SHAPE_FIELD, unpackedShape, writeShapes, type PulledShape } from './shapes';
 
 /** A record as the server last gave it, less its shape. */
@@ -62,21 +62,17 @@ export async function readAllCopies(sql: Reader, planId: string, entity: Entity)
   return { entity, copies, boundaries };
 }
 
-export async function readPlanCopies(sql: Reader): Promise<Copy[]> {
-  const [row] = await sql.all<{ text: string | null }>(
-    "SELECT group_concat(json) AS text FROM copies WHERE entity = 'plan'",
-    [],
-  );
-  return parseJoined(row?.text);
-}
+export const readPlanCopies = (sql: Reader) =>
+  readJoined<Copy>(sql, "copies WHERE entity = 'plan'");
 
 export async function readCopies(sql: Reader, planId: string, entity: Entity, ids: string[]) {
-  const [row] = await sql.all<{ text: string | null }>(
-    `SELECT group_concat(c.json) AS text FROM json_each(?) wanted
-     CROSS JOIN copies c ON c.id = wanted.value AND c.plan_id = ? AND c.entity = ?`,
+  const copies = await readJoined<Copy>(
+    sql,
+    `(SELECT c.json FROM json_each(?) wanted
+      CROSS JOIN copies c ON c.id = wanted.value AND c.plan_id = ? AND c.entity = ?)`,
     [JSON.stringify(ids), planId, entity],
   );
-  return new Map(parseJoined(row?.text).map((copy) => [copy.id, copy]));
+  return new Map(copies.map((copy) => [copy.id, copy]));
 }
 
 /** Gives a function from each of these refs to its copy. Those in `shaped` come with their shapes. */

@@ -57,8 +57,16 @@ const MIGRATIONS = [
   `,
   `
   -- The queue, and for 90 days after 'settled_at' what has been applied, in case the server loses it.
-  CREATE TABLE actions (place INTEGER PRIMARY KEY, seq INTEGER NOT NULL, settled_at TEXT, json TEXT NOT NULL);
-  CREATE INDEX actions_by_time ON actions (settled_at);
+  CREATE TABLE actions (place INTEGER PRIMARY KEY, seq INTEGER NOT NULL, json TEXT NOT NULL);
+  CREATE INDEX actions_by_card ON actions (seq);
+
+  -- What pushes have made of an action since its row was written, which is too large to write again.
+  CREATE TABLE receipts (place INTEGER PRIMARY KEY, settled_at TEXT, json TEXT NOT NULL);
+  CREATE INDEX receipts_by_time ON receipts (settled_at);
+  CREATE TRIGGER void_receipt AFTER INSERT ON actions
+  BEGIN DELETE FROM receipts WHERE place = new.place; END;
+  CREATE TRIGGER drop_receipt AFTER DELETE ON actions
+  BEGIN DELETE FROM receipts WHERE place = old.place; END;
 
   CREATE TABLE drafts (key TEXT PRIMARY KEY, json TEXT NOT NULL);
 

@@ -4,7 +4,10 @@ import { migrate } from './migrations';
 import { runOverRows } from './rows';
 
 /** What no server can give again, in this format and in the one before actions. */
-const OWN_TABLES = { 2: ['pending', 'applied'], newest: ['actions', 'drafts', 'former'] };
+const OWN_TABLES = {
+  2: ['pending', 'applied'],
+  newest: ['actions', 'receipts', 'drafts', 'former'],
+};
 const ROWS_A_READ = 200;
 /** How many rows on to look for the end of a damaged stretch. */
 const FURTHEST_LEAP = 2 ** 20;

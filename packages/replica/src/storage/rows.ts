@@ -3,6 +3,15 @@ import type { Transaction } from './database';
 
 export type Reader = Pick<Sql, 'all'>;
 
+/** The `json` of these rows. Rows cross from SQLite to JavaScript slowly, and one long text quickly. */
+export async function readJoined<Row>(sql: Reader, rows: string, parameters: SqlValue[] = []) {
+  const [row] = await sql.all<{ text: string | null }>(
+    `SELECT '[' || group_concat(json) || ']' AS text FROM ${rows}`,
+    parameters,
+  );
+  return JSON.parse(row?.text ?? '[]') as Row[];
+}
+
 // Each statement costs a trip to SQLite's thread, so it carries many rows.
 const ROWS_A_STATEMENT = 1_000;
 

@@ -48,7 +48,7 @@ function onTheWire(list: ActionList, action: Action): Change[] {
     const photoKeys = payload.photoKeys ? (previous.photoKeys as string[] | undefined) : undefined;
     return {
       id,
-      action: action.id,
+      action: action.changes.length > 1 ? action.id : undefined,
       entityId: ref.id,
       entity: ref.entity,
       planId: ref.planId,
@@ -93,12 +93,10 @@ function takeVerdicts(
   applied: Action['applied'],
 ) {
   if (verdicts.every((verdict) => verdict.status === 'applied')) {
-    const changes = action.changes.map((change, index) =>
-      Object.assign({}, change, { version: verdicts[index]?.version ?? 0, rival: undefined }),
-    );
-    revision.update(action, { state: 'applied', unanswered: false, applied, changes });
-    changes.forEach((change, index) =>
-      moveBase(revision, change, change.version, () => ({
+    const versions = verdicts.map(({ version }) => version);
+    revision.takeReceipt(action, { applied, versions });
+    action.changes.forEach((change, index) =>
+      moveBase(revision, change, versions[index] as number, () => ({
         ...valuesAfter(change),
         ...verdicts[index]?.set,
       })),
@@ -207,8 +205,7 @@ export class Pusher {
         if (characters > BATCH_CHARACTERS && actions.length > 0) break;
         actions.push(action);
         texts.push(text);
-        if (!action.unanswered && action.state === 'queued')
-          revision.update(action, { unanswered: true });
+        if (!action.unanswered && action.state === 'queued') revision.takeReceipt(action, {});
       }
       if (actions.length === 0) return undefined;
       tx.afterCommit(() => store.queue.setSending(actions));
@@ -229,7 +226,7 @@ export class Pusher {
     const { actions, body } = batch;
     const sent = actions.flatMap(({ changes }) => changes);
     const news = this.newsFor(batch);
-    const path = news ? `/sync/push?${feedQuery(news)}` : '/sync/push';
+    const path = `/sync/push?lone=action${news ? `&${feedQuery(news)}` : ''}`;
     const timeoutMs = BASE_TIMEOUT_MS + Math.round(body.length / SLOWEST_CHARACTERS_A_MS);
     let answer: Answer<PushReply>;
     try {

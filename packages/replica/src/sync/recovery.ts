@@ -9,9 +9,10 @@ import {
   type LocalChange,
 } from '../queue/action';
 import { shownRecord } from '../queue/overlay';
-import { takeSettled, type Revision } from '../queue/queue';
+import type { Revision } from '../queue/queue';
 import { inParts } from '../queue/save';
 import { pickValues, valueNames } from '../queue/values';
+import { takeSettled } from '../storage/actions';
 import { writePlanCopies, type Copy } from '../storage/copies';
 import type { Transaction } from '../storage/database';
 import { compareWithFormer, keepFormer } from '../storage/former';
