@@ -4,7 +4,7 @@ import { exportRequest, importOptions } from '@tallmo/domain/transfer/wire';
 import fc from 'fast-check';
 import { afterAll, afterEach, expect, test } from 'vitest';
 import { changeSchema } from '../src/sync/push/envelope';
-import { historyQuery, pullQuery } from '../src/sync/routes';
+import { historyQuery, pullQuery, pushQuery } from '../src/sync/routes';
 import { callsOn, furnishedPlan, openCalls, payloadsFor, send } from './support/everyRoute';
 import { longestHold } from './support/holds';
 import { visitLogin } from './support/login';
@@ -203,7 +203,7 @@ test('the sound requests that bad ones are made from have every field', async ()
     Object.fromEntries(new URL(calls[route].path, server.url).searchParams);
   for (const [sound, { shape }] of [
     [queryOf('GET /sync/pull'), pullQuery],
-    [queryOf('POST /sync/push'), pullQuery],
+    [queryOf('POST /sync/push'), pushQuery],
     [queryOf('GET /plans/:planId/history{/:recordId}'), historyQuery],
     [JSON.parse(calls['POST /plans/:id/import'].form.options), importOptions],
     [calls['POST /plans/:id/export'].json, exportRequest],

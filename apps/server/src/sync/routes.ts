@@ -36,6 +36,10 @@ export const pullQuery = z.object({
   list: z.literal('changes', 'list can only be "changes".').optional(),
 });
 
+export const pushQuery = pullQuery.extend({
+  lone: z.literal('action', 'lone can only be "action".').optional(),
+});
+
 export const historyQuery = z.object({
   before: z.coerce.number('before must be a seq.').int('before must be a seq.').optional(),
   limit: atMost(LIMITS.pullRecords, 1, 'limit must be 1 or more.').transform(Math.floor).optional(),
@@ -80,8 +84,15 @@ export function syncRoutes(context: Context): Router {
   router.post('/sync/push', signedIn, pushBody, async (request, response) => {
     const sent = await changesIn(request.body);
     const { ofAccount, ofPlan: pull } = pullIn(request, response);
+    const namesLoneChanges = !!parseRequest(pushQuery, request.query).lone;
     await countPush(ofAccount.userId, request.body.length);
-    const push = { ...senderOf(response), sent, seenEpoch: ofAccount.seenEpoch, pull };
+    const push = {
+      ...senderOf(response),
+      sent,
+      namesLoneChanges,
+      seenEpoch: ofAccount.seenEpoch,
+      pull,
+    };
     const { epoch, reply, news } = await pushChanges(context, push);
     const json = JSON.stringify(reply);
     response.set(EPOCH_HEADER, epoch).type('json');

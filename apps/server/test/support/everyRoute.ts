@@ -64,7 +64,7 @@ export function callsOn({ planId, standId, key, photo, orgId, owner }): Record<s
     'GET /account': { path: '/account' },
     'GET /account/devices': { path: '/account/devices' },
     'DELETE /account/devices{/:id}': { path: `/account/devices/${randomUUID()}` },
-    'POST /sync/push': { path: `/sync/push?${pull}`, json: [] },
+    'POST /sync/push': { path: `/sync/push?${pull}&lone=action`, json: [] },
     'GET /sync/pull': { path: `/sync/pull?${pull}` },
     'GET /plans/:planId/history{/:recordId}': {
       path: `${plan}/history/${standId}?before=99&limit=9&with=work`,

@@ -43,6 +43,18 @@ describe('an action', () => {
     expect(again).toMatchObject([{ version: 1 }, { version: 3 }]);
   });
 
+  test('of one change needs no id of its own', async () => {
+    const { owner, planId, edit } = await scene();
+    const changes = [edit(1, { ageYears: 50 }), edit(1, { ageYears: 60 })];
+    const { body } = await owner.request('POST', '/sync/push?lone=action', changes);
+    expect(body.results).toMatchObject([
+      { status: 'applied' },
+      { status: 'conflict', setBy: { ageYears: { userName: owner.email } } },
+    ]);
+    const history = await owner.request('GET', `/plans/${planId}/history?limit=2`);
+    expect(history.body.entries.reverse()).toMatchObject(changes.map(({ id }) => ({ action: id })));
+  });
+
   test('with a rejected change stores only that rejection, which stands', async () => {
     const { editor, edit, make } = await scene();
     const bad = make('stand', { ...piece, ageYears: -1 });

@@ -180,7 +180,10 @@ export class Witness {
         ...change,
         ...body.results[place],
       }));
-      for (const action of groupBy<any, string>(judged, (change) => change.action).values()) {
+      for (const action of groupBy<any, string>(
+        judged,
+        ({ action, id }) => action ?? id,
+      ).values()) {
         const fresh = action.filter(({ id }) => !this.appliedIds.has(id));
         const applied = fresh.filter(({ status }) => status === 'applied');
         assert.ok(

@@ -1,5 +1,5 @@
 import { BOUNDARY_FIGURES } from '@tallmo/domain/geo/boundaryFigures';
-import { ENTITIES, type Entity, type Values } from '@tallmo/domain/records/kinds';
+import { ENTITIES, type Entity } from '@tallmo/domain/records/kinds';
 import type { Member } from '@tallmo/domain/sync/wire';
 import { prepared, type Queryable } from '../../db/pool';
 import { STAMP_FIELDS, TABLES } from '../store/tables';
@@ -48,8 +48,8 @@ interface PageRow {
   version: number;
   /** JSON text, or null for a deleted record. */
   data: string | null;
-  /** The fields that changed during the run, or null when the record travels whole. */
-  fields: string[] | null;
+  /** Its data is whole, and not only the fields that changed during the run. */
+  isWhole: boolean;
   /** A stand's outline, if it is to travel. */
   boundary: string | null;
   updatedBy: string | null;
@@ -61,15 +61,21 @@ async function readPageRows(
   page: PageRequest & Position & { entity: Entity; last: number },
 ): Promise<PageRow[]> {
   const { entity } = page;
-  const { name, planColumn, makerColumn, dataJson } = TABLES[entity];
+  const { name, planColumn, makerColumn, dataJson, someData } = TABLES[entity];
+  const changed = someData((field) => {
+    const cause = BOUNDARY_FIGURES.some((figure) => figure === field) ? 'geometry' : field;
+    return STAMP_FIELDS.includes(field) ? 'true' : `'${cause}' = ANY(r.fields)`;
+  });
   const boundary =
     entity === 'stand'
       ? `CASE WHEN NOT r.deleted AND coalesce('geometry' = ANY(r.fields), true)
            THEN ${boundaryOfRow(page.packed ? 'packed' : 'geometry::text')} END`
       : 'NULL';
   const { rows } = await db.query<PageRow>(
-    prepared(`SELECT r.id, r.version, r.fields, r.updated_by AS "updatedBy", ${makerColumn} AS "madeBy",
-       CASE WHEN NOT r.deleted THEN ${dataJson()}::text END AS data, ${boundary} AS boundary
+    prepared(`SELECT r.id, r.version, r.updated_by AS "updatedBy", ${makerColumn} AS "madeBy",
+       r.fields IS NULL AS "isWhole", ${boundary} AS boundary,
+       CASE WHEN r.deleted THEN NULL WHEN r.fields IS NULL THEN ${dataJson()}::text
+         ELSE ${changed} END AS data
      FROM (
        SELECT t.*, CASE WHEN ${entity !== 'plan'} AND t.whole_seq <= $2 THEN ARRAY(
            SELECT json_object_keys(new_values) FROM changes
@@ -106,24 +112,14 @@ export interface PageRequest {
 
 const FIRST_PAGE = 250;
 
-function onlyFields(dataText: string, fields: string[]): string {
-  const data = JSON.parse(dataText) as Values;
-  const chosen: Values = {};
-  for (const field of fields) chosen[field] = data[field];
-  return JSON.stringify(chosen);
-}
-
-// Whole records and boundaries pass through as the text that PostgreSQL gave, unparsed.
+// Records and boundaries pass through as the text that PostgreSQL gave, unparsed.
 function entryText(entity: Entity, row: PageRow, { packed, asText }: PageRequest): string {
-  const { fields, boundary } = row;
+  const { data, isWhole, boundary } = row;
   const head = `{"entity":"${entity}","id":"${row.id}","version":${row.version}`;
-  if (row.data === null) return `${head},"deleted":true}`;
-  const data = fields
-    ? onlyFields(row.data, [...fields, ...(boundary ? BOUNDARY_FIGURES : []), ...STAMP_FIELDS])
-    : row.data;
+  if (data === null) return `${head},"deleted":true}`;
   if (!boundary) return `${head},"data":${data}}`;
   if (!packed) return `${head},"data":${data.slice(0, -1)},"geometry":${boundary}}}`;
-  return asText && !fields
+  return asText && isWhole
     ? `${head},"text":${JSON.stringify(data)},"packed":${boundary}}`
     : `${head},"data":${data},"packed":${boundary}}`;
 }

@@ -5,7 +5,7 @@ import { keyOf, makerField, type RecordRef, type Values } from '@tallmo/domain/r
 import type { Change, ChangeResult } from '@tallmo/domain/sync/wire';
 import type { LockedPlan } from '../../plans/access';
 import type { LoggedChange } from '../store/log';
-import { refOf, targetOf, type Batch, type BatchRecord } from './batch';
+import { refOf, type Batch, type BatchRecord } from './batch';
 import type { Sound } from './judge';
 
 /** What the log keeps of a change besides its values. */
@@ -36,7 +36,7 @@ function log(batch: Batch, ref: RecordRef, origin: Origin, happening: Happening)
   const { planId, entity, id: entityId } = ref;
   const seq = ++planOf(batch, ref).counter;
   const madeAt = believableTime(origin.createdAt, batch.at);
-  const entry = {
+  const entry = Object.assign(happening, {
     id,
     planId,
     seq,
@@ -49,8 +49,7 @@ function log(batch: Batch, ref: RecordRef, origin: Origin, happening: Happening)
     settles,
     first,
     relayed,
-    ...happening,
-  };
+  });
   batch.log.push(entry);
   batch.results.set(id, entry);
   return seq;
@@ -150,8 +149,8 @@ function setByServer(record: BatchRecord, fields: Values, { payload }: Change) {
 }
 
 export function applyChange(batch: Batch, sound: Sound): ChangeResult {
-  const { change } = sound;
-  const [ref, record, values] = [refOf(change), targetOf(batch, change), withFigures(sound)];
+  const { change, record } = sound;
+  const [ref, values] = [refOf(change), withFigures(sound)];
   const op = change.op === 'delete' ? 'delete' : record?.deleted ? 'restore' : 'update';
   const next = record
     ? write(batch, record, op, values, change)

@@ -1,4 +1,5 @@
 import type { Boundary } from '@tallmo/domain/geo/geometry';
+import { SEASON_FIELDS, seasonOf } from '@tallmo/domain/growth';
 import { keyOf, kindOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
 import type { Change, ChangeResult } from '@tallmo/domain/sync/wire';
 import { id } from '@tallmo/domain/values';
@@ -16,9 +17,13 @@ import {
   type SetterOf,
 } from '../store/log';
 import { readBoundaries, readRecords, type StoredRecord } from '../store/records';
+import { TABLES } from '../store/tables';
 import { isChange, type Envelope } from './envelope';
 
-/** A change makes a new one, so that an action can be taken back. */
+/**
+ * A change makes a new one, so that an action can be taken back. A stored stand's `data` is whole
+ * only with its `boundary`, and else has `standFieldsFor` the batch.
+ */
 export interface BatchRecord extends StoredRecord {
   /** A stand's outline, when a change in the batch may need it. */
   boundary?: Boundary;
@@ -30,6 +35,7 @@ export interface BatchRecord extends StoredRecord {
 /** All that a push reads, held in memory while its changes are judged one by one. */
 export interface Batch extends Sender {
   at: string;
+  season: number;
   plans: Map<string, LockedPlan>;
   /** The sender's organisations by id, each with whether they are its admin. */
   organisations: Map<string, boolean>;
@@ -54,6 +60,7 @@ export const emptyBatch = (userId: string, plans: Map<string, LockedPlan>): Batc
   userId,
   sessionId: null,
   at: new Date().toISOString(),
+  season: seasonOf(),
   plans,
   organisations: new Map(),
   results: new Map(),
@@ -112,28 +119,34 @@ export async function loadBatch(
   const allowed = changes.filter(
     ({ planId }) => plans.get(planId)?.role && !plans.get(planId)?.deleted,
   );
-  await loadRecords(db, batch, allowed.map(refOf));
-  await loadRecords(
-    db,
-    batch,
-    allowed.flatMap(
-      (change) =>
-        parentOf(change.planId, change.payload) ??
-        parentOf(change.planId, targetOf(batch, change)?.data) ??
-        [],
-    ),
+  const standFields = standFieldsFor(allowed);
+  await loadRecords(db, batch, allowed.map(refOf), standFields);
+  const parents = allowed.flatMap(
+    (change) =>
+      parentOf(change.planId, change.payload) ??
+      parentOf(change.planId, targetOf(batch, change)?.data) ??
+      [],
   );
+  await loadRecords(db, batch, parents, standFields);
   const onStored = allowed.filter((change) => targetOf(batch, change));
   await loadUnseen(db, batch, epoch, onStored);
   await loadSetters(db, batch, onStored);
-  await loadBoundaries(db, batch, onStored);
+  await loadWholeStands(db, batch, onStored);
   return batch;
 }
 
-async function loadRecords(db: Queryable, batch: Batch, refs: RecordRef[]) {
+/** What the changes set, the seasons that come with that, and what tells of a deleted stand. */
+function standFieldsFor(changes: Change[]): string[] {
+  const named = TABLES.stand.fields.filter((field) =>
+    changes.some(({ payload }) => field in payload),
+  );
+  return [...named, ...Object.values(SEASON_FIELDS), 'number', 'labelPoint'];
+}
+
+async function loadRecords(db: Queryable, batch: Batch, refs: RecordRef[], standFields: string[]) {
   const wanted = new Map(refs.map((ref) => [keyOf(ref), ref]));
   for (const key of batch.records.keys()) wanted.delete(key);
-  for (const record of await readRecords(db, [...wanted.values()]))
+  for (const record of await readRecords(db, [...wanted.values()], standFields))
     batch.records.set(keyOf(record), record);
 }
 
@@ -172,7 +185,7 @@ async function loadSetters(db: Queryable, batch: Batch, changes: Change[]) {
 }
 
 /** The reply to a conflict holds the whole record, and a new boundary's history holds the old. */
-async function loadBoundaries(db: Queryable, batch: Batch, changes: Change[]) {
+async function loadWholeStands(db: Queryable, batch: Batch, changes: Change[]) {
   const met = new Set<BatchRecord>();
   const needed = new Set<BatchRecord>();
   for (const change of changes) {
@@ -188,5 +201,8 @@ async function loadBoundaries(db: Queryable, batch: Batch, changes: Change[]) {
   }
   const stands = [...needed];
   const boundaries = await readBoundaries(db, stands);
-  stands.forEach((stand, place) => (stand.boundary = boundaries[place] as Boundary));
+  const wholes = await readRecords(db, stands);
+  stands.forEach((stand, place) =>
+    Object.assign(stand, wholes[place], { boundary: boundaries[place] }),
+  );
 }

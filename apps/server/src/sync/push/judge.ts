@@ -14,6 +14,8 @@ import { isChange, type Envelope } from './envelope';
 /** A change that is allowed and well formed, with its values in their stored form. */
 export interface Sound {
   change: Change;
+  /** What it meets. */
+  record: BatchRecord | undefined;
   values: Values;
   baseVersion: number;
   conflicts: boolean;
@@ -66,8 +68,8 @@ function goneBecause(batch: Batch, change: Change, record: BatchRecord | undefin
 }
 
 /** The season in which its author made it, unless that device's clock was plainly wrong. */
-function seasonOfChange({ createdAt }: Change, now: string) {
-  const [claimed, present] = [seasonOf(createdAt), seasonOf(now)];
+function seasonOfChange({ createdAt }: Change, present: number) {
+  const claimed = seasonOf(createdAt);
   return claimed <= present && claimed >= present - 10 ? claimed : present;
 }
 
@@ -76,7 +78,7 @@ function checkedValues(batch: Batch, change: Change, record: BatchRecord | undef
   const checked = checkPayload(entity, payload);
   if (!checked.ok) return checked;
   if (entity === 'stand') {
-    checked.value = withSeasons(checked.value, seasonOfChange(change, batch.at));
+    checked.value = withSeasons(checked.value, seasonOfChange(change, batch.season));
   }
   return record ? checked : completeRecord(entity, checked.value);
 }
@@ -154,5 +156,5 @@ export function judge(batch: Batch, change: Envelope): Sound | Refused {
   if (addsStand && !conflicts && plan && plan.standCount >= LIMITS.planStands) {
     return refused('too_many_stands', { most: LIMITS.planStands });
   }
-  return { change, values, baseVersion, conflicts };
+  return { change, record, values, baseVersion, conflicts };
 }

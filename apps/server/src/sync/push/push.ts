@@ -110,6 +110,8 @@ const lostRace = (error: unknown) =>
 
 export interface Push extends Sender {
   sent: unknown[];
+  /** A change with no `action` gets its own id for one, so that no id need travel twice. */
+  namesLoneChanges: boolean;
   seenEpoch: string | undefined;
   /** The pull that the reply is also to answer. */
   pull: PlanPull | undefined;
@@ -121,10 +123,12 @@ export async function pushChanges(
 ): Promise<{ epoch: string; reply: Omit<PushReply, 'news'>; news?: Page }> {
   const { sent, pull } = push;
   const actions = await openActions(sent);
+  const envelopes = actions.flat();
+  if (push.namesLoneChanges) for (const envelope of envelopes) envelope.action ??= envelope.id;
   const attempt = () =>
     transaction(context.pool, async (db) => {
       const epoch = await requireEpoch(db, push.seenEpoch);
-      const batch = await loadBatch(db, push, epoch, actions.flat());
+      const batch = await loadBatch(db, push, epoch, envelopes);
       batch.newsPlanId = pull?.planId;
       const results: ChangeResult[] = [];
       for (const action of actions) results.push(...(await answerAction(batch, action)));

@@ -32,6 +32,7 @@ async function lookUp<Value>(
   db: Queryable,
   keys: Key[],
   { row, value, bytes }: Record<'row' | 'value' | 'bytes', string>,
+  ...parameters: unknown[]
 ) {
   if (keys.length === 0) return [];
   const { rows } = await db.query<{ found: (Value | null)[]; fits: boolean }>(
@@ -42,22 +43,31 @@ async function lookUp<Value>(
          LEFT JOIN LATERAL (SELECT *, true AS found FROM ${row} LIMIT 1) r ON true
        ORDER BY place
      ) r`),
-    [...keyLists(keys), LIMITS.pushBytes],
+    [...keyLists(keys), LIMITS.pushBytes, ...parameters],
   );
   // A few bytes can name a record of megabytes.
   if (!rows[0]?.fits) throw refuse('records_too_large', { mb: LIMITS.pushBytes / 1e6 });
   return rows[0].found;
 }
 
-export async function readRecords(db: Queryable, refs: RecordRef[]) {
+/** Given `standFields`, a stand's data has only those. */
+export async function readRecords(db: Queryable, refs: RecordRef[], standFields?: string[]) {
   const records: StoredRecord[] = [];
   for (const [entity, keys] of groupBy(refs, (ref) => ref.entity)) {
-    const { name, planColumn, dataJson, textBytes } = TABLES[entity];
-    const found = await lookUp<[number, boolean, number, number, Values]>(db, keys, {
+    const { name, planColumn, dataJson, someData, textBytes } = TABLES[entity];
+    const chosen = entity === 'stand' && standFields ? [standFields] : [];
+    const data = chosen[0] ? `${someData((field) => `'${field}' = ANY($4)`)}::json` : dataJson();
+    const query = {
       row: `${name} WHERE ${planColumn} = k.plan_id AND id = k.id`,
-      value: `json_build_array(version, deleted, seq, whole_seq, ${dataJson()})`,
+      value: `json_build_array(version, deleted, seq, whole_seq, ${data})`,
       bytes: textBytes,
-    });
+    };
+    const found = await lookUp<[number, boolean, number, number, Values]>(
+      db,
+      keys,
+      query,
+      ...chosen,
+    );
     keys.forEach(({ planId, id }, place) => {
       if (!found[place]) return;
       const [version, deleted, seq, wholeSeq, data] = found[place];
@@ -75,34 +85,43 @@ export const readBoundaries = (db: Queryable, stands: Key[]) =>
   });
 
 const columnsOf = (entity: Entity) =>
-  `version, deleted, seq, whole_seq, ${TABLES[entity].columns.join()}`;
+  ['version', 'deleted', 'seq', 'whole_seq'].concat(TABLES[entity].columns);
 
-const rowOf = ({ entity, version, deleted, seq, wholeSeq, isNew, written = {} }: StoredRecord) =>
-  TABLES[entity].fill({ version, deleted, seq, whole_seq: wholeSeq }, written, isNew);
+function rowOf(record: StoredRecord) {
+  const { entity, planId, id, version, deleted, seq, wholeSeq, isNew, written = {} } = record;
+  const row = { plan_id: planId, id, version, deleted, seq, whole_seq: wholeSeq };
+  return TABLES[entity].fill(row, written, isNew);
+}
 
 function insertRecords(db: Queryable, entity: Entity, records: StoredRecord[]) {
   const { name } = TABLES[entity];
-  const columns = `${entity === 'plan' ? 'id' : 'plan_id, id'}, ${columnsOf(entity)}`;
-  const rows = records.map((record) =>
-    Object.assign(rowOf(record), { plan_id: record.planId, id: record.id }),
-  );
+  const columns = `${entity === 'plan' ? 'id' : 'plan_id, id'}, ${columnsOf(entity).join()}`;
   return db.query(
     prepared(
       `INSERT INTO ${name} (${columns}) SELECT ${columns} FROM json_populate_recordset(NULL::${name}, $1)`,
     ),
-    [JSON.stringify(rows)],
+    [JSON.stringify(records.map(rowOf))],
   );
 }
 
-/** A column that a record's patch does not name keeps its value. */
+/** A column that a record's row does not name keeps its value. */
 function updateRecords(db: Queryable, entity: Entity, records: StoredRecord[]) {
   const { name, planColumn } = TABLES[entity];
-  const columns = columnsOf(entity);
+  const settings = columnsOf(entity).map(
+    (column) =>
+      `${column} = CASE WHEN cleared ? '${column}' THEN NULL ELSE coalesce(k.${column}, r.${column}) END`,
+  );
+  const rows = records.map(rowOf);
+  const cleared = rows.map((row) => {
+    const columns = Object.keys(row).filter((column) => row[column] === null);
+    return columns.length > 0 ? JSON.stringify(columns) : null;
+  });
+  // If the planner could count the rows, it would read the whole table to find a tenth of it.
   return db.query(
-    prepared(`UPDATE ${name} r SET (${columns}) = (SELECT ${columns} FROM json_populate_record(r, k.patch))
-     FROM unnest($1::uuid[], $2::uuid[], ARRAY(SELECT json_array_elements($3))) k(plan_id, id, patch)
-     WHERE r.${planColumn} = k.plan_id AND r.id = k.id`),
-    [...keyLists(records), JSON.stringify(records.map(rowOf))],
+    prepared(`UPDATE ${name} r SET ${settings.join()}
+     FROM unnest((SELECT $1::jsonb[]), ARRAY(SELECT json_populate_recordset(NULL::${name}, $2))) k(cleared)
+     WHERE r.${planColumn} = k.${planColumn} AND r.id = k.id`),
+    [cleared, JSON.stringify(rows)],
   );
 }
 

@@ -40,16 +40,17 @@ function describe(entity: Entity) {
     ...STAMP_FIELDS,
   ].map((name) => ({ name, column: columnName(name), type: described[name]?.type }));
 
-  const selected = fields.map(({ name, column, type }) => {
-    if (name === 'createdAt' || name === 'updatedAt')
-      return `${isoTime(`r.${column}`)} AS "${name}"`;
-    return `${type === 'mix' ? MIX : `r.${column}`} AS "${name}"`;
+  const values = fields.map(({ name, column, type }) => {
+    const isTime = name === 'createdAt' || name === 'updatedAt';
+    return { name, value: isTime ? isoTime(`r.${column}`) : type === 'mix' ? MIX : `r.${column}` };
   });
+  const selected = values.map(({ name, value }) => `${value} AS "${name}"`);
 
   return {
     name: `${columnName(entity)}s`,
     planColumn: entity === 'plan' ? 'id' : 'plan_id',
     makerColumn: maker ? `r.${columnName(maker)}` : 'NULL::uuid',
+    fields: fields.map(({ name }) => name),
     /** Those that hold a record's `data`. */
     columns: fields.flatMap(({ column, type }) =>
       type === 'mix' ? SHARES.map(([, share]) => share) : column,
@@ -62,6 +63,14 @@ function describe(entity: Entity) {
     /** The row `r` as a record's `data`. */
     dataJson: (...more: string[]) =>
       `(SELECT row_to_json(d) FROM (SELECT ${[...selected, ...more].join()}) d)`,
+    /** As `dataJson`, but as text, and with only the fields whose condition in SQL holds. */
+    someData(conditionFor: (field: string) => string) {
+      const members = values.map(
+        ({ name, value }) => `CASE WHEN ${conditionFor(name)}
+          THEN '"${name}":' || coalesce(to_json(${value})::text, 'null') END`,
+      );
+      return `('{' || concat_ws(',', ${members.join()}) || '}')`;
+    },
     /** Puts the fields that `data` has into `row`, under their columns' names. */
     fill(row: Values, data: Values, isNew = false): Values {
       for (const { name, column, type } of fields) {
