@@ -2,8 +2,8 @@ import { execa } from 'execa';
 import { inRoot } from '../paths';
 
 /** Quiet unless it fails. Metro keeps its cache between runs, in the temporary folder. */
-export const expoExport = (outputDir: string, ...args: string[]) =>
-  execa('expo', ['export', '--output-dir', outputDir, ...args], {
+export const expo = (...args: string[]) =>
+  execa('expo', args, {
     cwd: inRoot('apps/mobile'),
     preferLocal: true,
     env: {
@@ -14,3 +14,6 @@ export const expoExport = (outputDir: string, ...args: string[]) =>
       EXPO_PUBLIC_SERVER_URL: process.env.EXPO_PUBLIC_SERVER_URL ?? 'https://tallmo.example.com',
     },
   });
+
+export const expoExport = (outputDir: string, ...args: string[]) =>
+  expo('export', '--output-dir', outputDir, ...args);
