@@ -1,13 +1,17 @@
 import { defineConfig } from '@playwright/test';
 
+const LONGEST = 'swedish.spec.ts';
+
 export default defineConfig({
   testDir: 'e2e',
   globalSetup: './e2e/support/globalSetup.ts',
   fullyParallel: true,
-  // A test spends much of its time waiting, so half the cores would leave the rest idle.
-  workers: '100%',
+  // Tests start in this order, so that no core idles while the longest ends.
+  projects: [{ testMatch: LONGEST }, { testIgnore: LONGEST }],
+  // A test spends much of its time waiting.
+  workers: '125%',
   // A test is a whole flow, and may share two cores with the other stages.
-  timeout: 420_000,
+  timeout: 150_000,
   expect: { timeout: 20_000 },
   reporter: 'list',
 });

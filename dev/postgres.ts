@@ -2,8 +2,8 @@ import { chown, mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { execa } from 'execa';
-import getPort from 'get-port';
 import { isRoot, postgresProgram } from './programs';
+import { steadyPort } from './steadyPort';
 
 /** PostgreSQL refuses to run as root, so root hands the cluster to another user. */
 async function handOver(directory: string) {
@@ -21,7 +21,7 @@ export async function startPostgres(config: Record<string, string> = {}) {
     await execa(postgresProgram(name), ['-D', 'data', ...args], { cwd: directory, ...user });
   };
 
-  const port = await getPort({ host: '127.0.0.1' });
+  const port = await steadyPort();
   const options = Object.entries({
     port,
     listen_addresses: '127.0.0.1',

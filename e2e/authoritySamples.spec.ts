@@ -60,7 +60,7 @@ if (SAMPLES_DIR) {
 
     const { page } = await device(OWNER, {
       viewport: { width: 1_100, height: 520 },
-      reducedMotion: 'reduce',
+      paintsMap: true,
     });
     await openPlan(page, 'Scattered');
     await expect(await layerSwitch(page, 'Key habitats')).toContainText('Data from', {

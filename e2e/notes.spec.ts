@@ -124,7 +124,7 @@ test("a viewer's notes are placed on the map, and reach the desk", async ({
 }) => {
   const api = await server.api(OWNER);
   const stand = await api.stand(northLot.id, '13');
-  const { page: phone, goOffline, goOnline } = await device(VIEWER);
+  const { page: phone, goOffline, goOnline } = await device(VIEWER, { paintsMap: true });
   const { page: desk } = await device(EDITOR, { viewport: DESKTOP });
   await openPlan(phone);
   await expect(button(phone, 'Measure')).toBeVisible();

@@ -19,7 +19,8 @@ export async function mapDrawn(page: Page): Promise<void> {
 /** What the map shows, as the address bar rounds it, and where the map is on the page. */
 export async function mapView(page: Page): Promise<Viewport & { x: number; y: number }> {
   await mapDrawn(page);
-  await page.waitForTimeout(ADDRESS_MS);
+  // By the page's own timers, which on a busy machine run late but in order.
+  await page.evaluate((ms) => new Promise((resolve) => setTimeout(resolve, ms)), ADDRESS_MS);
   const address = new URLSearchParams(await page.evaluate(() => location.hash.slice(1)));
   const [zoom, lat, lon, bearing = 0] = address.get('map')!.split('/').map(Number);
   return { ...(await mapOf(page).boundingBox())!, center: [lon!, lat!], zoom: zoom!, bearing };
@@ -69,6 +70,7 @@ export async function dragHandle(page: Page, label: string, to: LonLat): Promise
 
 /** The colours drawn in a square that reaches `radius` pixels from a point. */
 export async function colorsAround(page: Page, point: LonLat, radius = 12): Promise<Rgb[]> {
+  await page.evaluate('isLookedAt = true');
   const [x, y] = await pixelOf(page, point);
   const side = 2 * radius + 1;
   const clip = { x: x - radius, y: y - radius, width: side, height: side };
@@ -76,6 +78,7 @@ export async function colorsAround(page: Page, point: LonLat, radius = 12): Prom
     .removeAlpha()
     .raw()
     .toBuffer();
+  await page.evaluate('isLookedAt = false');
   return Array.from(
     { length: bytes.length / 3 },
     (_, index) => [...bytes.subarray(index * 3, index * 3 + 3)] as Rgb,

@@ -5,7 +5,11 @@ export const PHONE = { width: 390, height: 844 };
 export const SMALL_PHONE = { width: 360, height: 640 };
 export const DESKTOP = { width: 1280, height: 800 };
 
-export type BrowserOptions = BrowserContextOptions & { args?: string[] };
+export type BrowserOptions = BrowserContextOptions & {
+  args?: string[];
+  /** If false, the map's pixels are filled only while `colorsAround` looks at them. */
+  paintsMap?: boolean;
+};
 
 const ACTION_TIMEOUT_MS = 30_000;
 
@@ -28,10 +32,22 @@ const NO_BLUR = `{
   document.adoptedStyleSheets.push(sheet);
 }`;
 
+// The map loads, lays out and answers taps as ever. Only its pixels, the costly part, can be left out.
+const PAINT_WHEN_LOOKED_AT = `{
+  const gl = WebGL2RenderingContext.prototype;
+  const { drawElements } = gl;
+  gl.drawElements = function (...what) {
+    if (globalThis.isLookedAt) drawElements.apply(this, what);
+  };
+}`;
+
 // tsx wraps named functions in this helper, also those that a script hands to page.evaluate.
 const TSX_HELPER = 'globalThis.__name = (target) => target;';
 
-export async function launchBrowser(profile: string, options: BrowserOptions) {
+export async function launchBrowser(
+  profile: string,
+  { paintsMap = true, ...options }: BrowserOptions,
+) {
   const context = await chromium.launchPersistentContext(profile, {
     executablePath: chromiumProgram(),
     viewport: PHONE,
@@ -41,5 +57,6 @@ export async function launchBrowser(profile: string, options: BrowserOptions) {
   });
   context.setDefaultTimeout(ACTION_TIMEOUT_MS);
   await context.addInitScript(CUT_OPEN_REQUESTS + NO_BLUR + TSX_HELPER);
+  if (!paintsMap) await context.addInitScript(PAINT_WHEN_LOOKED_AT);
   return context;
 }

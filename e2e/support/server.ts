@@ -2,22 +2,15 @@ import { mkdtemp, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { openPool } from '@tallmo/server/db/pool';
-import getPort, { portNumbers } from 'get-port';
 import { createTestDatabase } from '../../apps/server/test/support/database';
 import { startMailCatcher } from '../../dev/mail/catcher';
 import { startMapServices } from '../../dev/mapServices';
+import { steadyPort } from '../../dev/steadyPort';
 import { tokenFor } from '../../dev/testLogins';
 import { apiClient } from './api';
 import { spawnServer } from './serverProcess';
 
 export type Server = Awaited<ReturnType<typeof launchServer>>;
-
-// Below the range that the system hands out, so that nothing takes it while the server is down.
-export const steadyPort = () =>
-  getPort({
-    host: '127.0.0.1',
-    port: portNumbers(10_000 + Math.floor(Math.random() * 20_000), 32_000),
-  });
 
 /**
  * The real server in a process of its own, with a new database, a mail catcher and the stand-in

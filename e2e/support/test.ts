@@ -1,10 +1,11 @@
 import { cp } from 'node:fs/promises';
 import { test as base, expect } from '@playwright/test';
 import { seedNorthLot, type SeededPlan } from '../../dev/demoPlan';
+import { steadyPort } from '../../dev/steadyPort';
 import { accountFor, tokenFor } from '../../dev/testLogins';
 import type { BrowserOptions } from './browser';
 import { Device, openDevice } from './device';
-import { launchServer, steadyPort, type Server } from './server';
+import { launchServer, type Server } from './server';
 
 export { expect };
 export { EDITOR, OWNER, VIEWER } from '../../dev/testLogins';
@@ -33,8 +34,16 @@ interface WorkerFixtures {
 
 const ERROR_LINE = /^[^{]|"level":[56]0/;
 
+// Without a graphics card, each frame is drawn by the processor. And a page that lives for some
+// seconds never earns back the work of the optimising compilers.
+const THRIFTY: BrowserOptions = {
+  reducedMotion: 'reduce',
+  paintsMap: !!process.env.PICTURES,
+  args: ['--js-flags=--no-turbofan --no-maglev --liftoff-only'],
+};
+
 async function visitOnce(server: Server) {
-  const visitor = await openDevice(server);
+  const visitor = await openDevice(server, undefined, THRIFTY);
   await visitor.appStored();
   await visitor.close();
   return visitor;
@@ -71,8 +80,7 @@ export const test = base.extend<Fixtures, WorkerFixtures>({
   device: async ({ server, visitedProfile }, use, testInfo) => {
     const devices: Device[] = [];
     await use(async (email, { at, ...options } = {}) => {
-      // Without a graphics card, each frame of a moving map or sheet is drawn by the processor.
-      const device = new Device(server, { reducedMotion: 'reduce', ...options });
+      const device = new Device(server, { ...THRIFTY, ...options });
       devices.push(device);
       if (email) {
         await cp(await visitedProfile(server), device.profile, { recursive: true });
