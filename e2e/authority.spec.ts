@@ -125,8 +125,8 @@ test('check 11: with the area downloaded, layers, toggles and warnings last offl
     middleOf(NORTH_LOT_FEATURES[id]![0]!),
   );
   await moveMap(page, protectedArea!, 16);
-  expect(await isHatched(page, protectedArea, 'purple')).toBe(true);
-  expect(await isHatched(page, swamp, 'blue')).toBe(true);
+  await expect.poll(() => isHatched(page, protectedArea, 'purple')).toBe(true);
+  await expect.poll(() => isHatched(page, swamp, 'blue')).toBe(true);
   await moveMap(page, [15.27, 60.64], 16);
   await expect(page.getByText('Authority layers end near the plan')).toBeVisible();
   await expect(page.getByText(OFFLINE)).toBeHidden();

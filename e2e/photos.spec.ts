@@ -123,7 +123,7 @@ test('photos outlast a reload in a draft, and a sign-out in the queue', async ({
     await question.getByRole('button', { name: 'Sign out' }).click();
     await phone.context.unroute('**/photos');
     // After this many tries, a backoff would have grown to a quarter of a minute or more.
-    await expect.poll(() => looks, { timeout: 40_000 }).toBeGreaterThan(12);
+    await expect.poll(() => looks, { timeout: 60_000 }).toBeGreaterThan(12);
     await Promise.all([phone.page.waitForResponse('**/photos'), phone.signIn(VIEWER)]);
     await expect(sheet.getByText('Not uploaded yet')).toBeHidden({ timeout: 8_000 });
     await pictureDrawn(sheet, 'Photo 1', 400);

@@ -133,7 +133,8 @@ test("a small phone's panels cover neither the first view nor the way to a stand
 
   await standAt(page, forest.origin);
   await openPlan(page);
-  expect(await rowOf([west, south])).toBeLessThan(await topOf(button(page, /^You are in/)));
+  const pillTop = await topOf(button(page, /^You are in/));
+  expect(await rowOf([west, south])).toBeLessThan(pillTop);
 
   await recordWalk(page, pathFrom(forest.origin, '40,0 0,0'));
   await button(await openStand(page, '5'), 'Navigate').click();

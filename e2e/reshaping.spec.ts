@@ -1,11 +1,12 @@
 import type { Page } from '@playwright/test';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import cases from '../dev/data/north-lot/reshape.json' with { type: 'json' };
+import { untilWritten } from './steps/disk';
 import { mapView, moveMap, tapMap } from './steps/map';
 import { middleOf } from './steps/northLotMap';
 import { closeSheet, openPlan, openStand, showTab } from './steps/plans';
 import { answer, button, sheet } from './steps/stand';
-import { banner, takeOffline } from './steps/sync';
+import { banner, sendAll, takeOffline } from './steps/sync';
 import { seriousFaults } from './support/accessibility';
 import { EDITOR, expect, OWNER, test } from './support/test';
 
@@ -87,9 +88,8 @@ test('a small phone cuts out a key habitat, merges and moves a border offline', 
   await expectWholeEstate(page, 29);
   await expect(await openStand(page, '12.1')).toContainText('Key habitat covers 1.16 ha');
   await closeSheet(page);
-  await phone.goOnline();
+  await sendAll(phone);
   const api = await server.api(OWNER);
-  await expect(banner(page)).toBeHidden();
   expect(await api.stand(northLot.id, '12.1')).toMatchObject({ goalClass: 'NO' });
   expect(await api.plans()).toMatchObject([{ standCount: 29, areaHa: expect.closeTo(95.87, 2) }]);
 });
@@ -121,8 +121,7 @@ test('two phones split one stand in different ways, and both end with the one th
   ]);
   await button(theirs, 'Save').click();
   await expect(banner(theirs)).toContainText('1 change waiting');
-  await first.goOnline();
-  await expect(banner(theirs)).toBeHidden();
+  await sendAll(first);
 
   await second.goOnline();
   await button(mine, 'Keep mine').click();
@@ -144,8 +143,10 @@ test('a new stand takes its ground, once, and an overlap from elsewhere is named
   await button(page, 'New stand').click();
   await moveMap(page, SQUARE.coordinates[0]![0] as LonLat, 19);
   await tapAll(page, SQUARE.coordinates[0]!.slice(1) as LonLat[]);
-  await button(page, 'Next').click();
-  await sheet(page, 'New stand').waitFor();
+  await untilWritten(page, async () => {
+    await button(page, 'Next').click();
+    await sheet(page, 'New stand').waitFor();
+  });
 
   await page.reload();
   await button(sheet(page, 'New stand'), 'Save').click();

@@ -6,8 +6,15 @@ import { leaveCoverage, showWaiting } from './steps/sync';
 import { expect, OWNER, PHONE, SMALL_PHONE, test } from './support/test';
 
 async function overlap(one: Locator, other: Locator) {
-  const [a, b] = [(await one.boundingBox())!, (await other.boundingBox())!];
-  return a.x < b.x + b.width && b.x < a.x + a.width && a.y < b.y + b.height && b.y < a.y + a.height;
+  const [a, b] = await Promise.all([one.boundingBox(), other.boundingBox()]);
+  return (
+    a &&
+    b &&
+    a.x < b.x + b.width &&
+    b.x < a.x + a.width &&
+    a.y < b.y + b.height &&
+    b.y < a.y + a.height
+  );
 }
 
 test('a sheet closes when it should, and no toast covers its header', async ({
@@ -65,13 +72,11 @@ test('a sheet closes when it should, and no toast covers its header', async ({
       const sheet = await showWaiting(page);
       await button(sheet, 'Sync now').click();
       const toast = page.getByRole('status').getByText(/.{20}/);
-      await expect(toast).toBeVisible();
-      for (const part of [
-        button(sheet, 'Close'),
-        sheet.getByRole('heading', { level: 2 }).first(),
-      ]) {
-        await expect.poll(() => overlap(toast, part), { timeout: 2_000 }).toBe(false);
-      }
+      const header = [button(sheet, 'Close'), sheet.getByRole('heading', { level: 2 }).first()];
+      // All in one look, as the toast soon goes.
+      await expect
+        .poll(() => Promise.all(header.map((part) => overlap(toast, part))))
+        .toEqual([false, false]);
       await closeSheet(page);
     });
   }

@@ -57,8 +57,7 @@ test("a stand's operations and comments are kept with no coverage", async ({
     await button(page, 'Delete operation').click();
     await answer(page, 'Delete');
     await expect(button(stand, /^Other/)).toBeHidden();
-    // A change that a retry has tried to send no longer folds with the next, so the count varies.
-    await expect(stand).toContainText(/[2-5] changes not sent yet/);
+    await expect(stand).toContainText('5 changes not sent yet');
 
     await phone.goOnline();
     await expect(stand).not.toContainText(/not sent yet/i);

@@ -109,7 +109,7 @@ test('walks are discarded, saved as a line and made a stand', async ({
     await openSaved();
     await goOffline();
     await button(page, 'Show on map').click();
-    expect(await blueOnTheWay()).toBeGreaterThan(0.2);
+    await expect.poll(blueOnTheWay).toBeGreaterThan(0.2);
     await openSaved();
     await button(page, 'Delete track').click();
     await button(page, 'Delete').click();

@@ -86,7 +86,7 @@ test('after one visit the app opens with no server, and asks to keep its data', 
   await page.addInitScript('navigator.storage.persist = () => persist()');
   await page.goto('/?from=mail');
   await expect(planCard(page, northLot.name)).toBeVisible();
-  expect(asked).toBe(true);
+  await expect.poll(() => asked).toBe(true);
 });
 
 test('an update keeps a draft and the queue', async ({ server, northLot, device }) => {

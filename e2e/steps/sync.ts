@@ -1,4 +1,4 @@
-import type { Page } from '@playwright/test';
+import { expect, type Page } from '@playwright/test';
 import type { Device } from '../support/device';
 import { createPlan, openPlan } from './plans';
 import { sheet } from './stand';
@@ -26,6 +26,13 @@ export async function leaveCoverage(device: Device): Promise<Page> {
   await device.goOffline();
   await banner(device.page).waitFor();
   return device.page;
+}
+
+/** Until all is sent. The banner is seen first, since a sheet that has yet to close hides it too. */
+export async function sendAll({ page, goOnline }: Device): Promise<void> {
+  await expect(banner(page)).toContainText('waiting');
+  await goOnline();
+  await expect(banner(page)).toBeHidden();
 }
 
 /** From the plan list: leaves coverage, and then makes and opens a plan that the server lacks. */
