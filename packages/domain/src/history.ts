@@ -1,6 +1,6 @@
 import { dequal } from 'dequal';
 import { groupBy } from './lists';
-import { kindOf, type RecordRef, type Values } from './records/kinds';
+import { isPersonal, type RecordRef, type Values } from './records/kinds';
 import { mayWrite, type Role } from './roles';
 import type { Authorship, HistoryEntry } from './sync/wire';
 import type { ToldChange } from './wording/changes';
@@ -147,17 +147,15 @@ interface Reader {
 
 /** Whether an undo is worth offering: the reader may make it, and something would change. */
 export function offersUndo(changes: readonly Change[], { role, isAuthor, shown }: Reader): boolean {
-  const isPersonal = ({ ref }: Change) => kindOf(ref.entity).conflictRule === 'author';
   const allowed = changes.every(
     (change) =>
       mayWrite(role, change.ref.entity) &&
-      (isAuthor || !isPersonal(change)) &&
+      (isAuthor || !isPersonal(change.ref.entity)) &&
       (change.ref.entity !== 'plan' || change.action === 'update'),
   );
-  const stands = (change: Change) => {
-    const { ref, action, values, previous } = change;
+  const stands = ({ ref, action, values, previous }: Change) => {
     const record = shown(ref);
-    if (action === 'delete') return !record && !isPersonal(change);
+    if (action === 'delete') return !record && !isPersonal(ref.entity);
     if (!record || action !== 'update') return !!record;
     return wordedFields(ref.entity, values).some((field) => !holdsValue(record, field, previous));
   };

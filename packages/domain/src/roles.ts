@@ -1,5 +1,5 @@
 import { t } from './language';
-import { kindOf, type Entity, type Values } from './records/kinds';
+import { isPersonal, kindOf, type Entity, type Values } from './records/kinds';
 import { refused, type Refused } from './refusals';
 
 export type Role = 'owner' | 'editor' | 'viewer';
@@ -25,7 +25,6 @@ export interface Write {
 
 /** Why a member with this role may not make the write, or null if they may. */
 export function writeRefusal(role: Role, { entity, op, payload, record }: Write): Refused | null {
-  const kind = kindOf(entity);
   if (!mayWrite(role, entity)) {
     return entity === 'plan' ? refused('owner_edits_plan') : refused('viewer_edits', { entity });
   }
@@ -37,7 +36,7 @@ export function writeRefusal(role: Role, { entity, op, payload, record }: Write)
   // A comment follows its ground when stands are split or merged.
   if (entity === 'comment' && op === 'upsert' && Object.keys(payload).join() === 'standId')
     return null;
-  if (kind.conflictRule === 'author' && record === 'theirs') {
+  if (isPersonal(entity) && record === 'theirs') {
     return refused('not_the_author', { entity });
   }
   return null;

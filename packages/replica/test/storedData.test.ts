@@ -2,12 +2,13 @@ import { randomUUID } from 'node:crypto';
 import { copyFileSync, mkdtempSync, readdirSync, readFileSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
+import { outlineOf } from '@tallmo/domain/drawing/outline';
 import { tellHistory } from '@tallmo/domain/history';
 import { execa } from 'execa';
 import { describe, expect, onTestFinished, test } from 'vitest';
 import { createTestDatabase } from '../../../apps/server/test/support/database';
 import { getPhoto } from '../../../apps/server/test/support/photos';
-import { pull } from '../../../apps/server/test/support/plans';
+import { pull, square } from '../../../apps/server/test/support/plans';
 import { startTestServer } from '../../../apps/server/test/support/server';
 import { openSqlite } from '../../../dev/device/sqlite';
 import { httpTransport } from '../../../dev/device/transport';
@@ -26,6 +27,17 @@ async function serverFrom(dump: string) {
   onTestFinished(() => server.close().then(database.drop));
   return server;
 }
+
+function copyOf(database: string) {
+  const folder = mkdtempSync(join(tmpdir(), 'tallmo-device-'));
+  onTestFinished(() => rmSync(folder, { recursive: true }));
+  copyFileSync(database, join(folder, 'device.db'));
+  return join(folder, 'device.db');
+}
+
+const unanswered = () => ({ reply: noAnswer(), abort() {} });
+const openOffline = (sql) =>
+  openReplica({ userId: '', sql, transport: unanswered, newId: randomUUID });
 
 test.each(RELEASES)('what release %s stored opens whole, and syncs on', async (release) => {
   const stored = (name: string) => join(STORED, release, name);
@@ -58,22 +70,39 @@ test.each(RELEASES)('what release %s stored opens whole, and syncs on', async (r
 test('an upgrade that finds the disk full says so, and loses nothing', async () => {
   const stored = (name: string) => join(STORED, '0.1.0', name);
   const { device } = JSON.parse(readFileSync(stored('contents.json'), 'utf8'));
-  const folder = mkdtempSync(join(tmpdir(), 'tallmo-device-'));
-  onTestFinished(() => rmSync(folder, { recursive: true }));
-  copyFileSync(stored('device.db'), join(folder, 'device.db'));
+  const file = copyOf(stored('device.db'));
 
   async function waitingWithRoomFor(pages: number) {
-    const sql = openSqlite(join(folder, 'device.db'));
+    const sql = openSqlite(file);
     try {
       await sql.exec(`PRAGMA max_page_count = ${pages}`);
-      const transport = () => ({ reply: noAnswer(), abort() {} });
-      return (await openReplica({ userId: '', sql, transport, newId: randomUUID })).waiting();
+      return (await openOffline(sql)).waiting();
     } finally {
       sql.close();
     }
   }
   await expect(waitingWithRoomFor(1)).rejects.toThrow('The storage is full');
   expect(await waitingWithRoomFor(100_000)).toMatchObject(device.waiting);
+});
+
+test("a stand that 0.2.0 left drawn and half filled in is saved under its drawing's id", async () => {
+  const sql = openSqlite(copyOf(join(STORED, '0.2.0', 'device.db')));
+  const [planId, geometry] = [randomUUID(), square()];
+  const forms = [
+    { route: { name: 'Boundary', params: {} }, draft: { outline: outlineOf(geometry) } },
+    { route: { name: 'NewStand', params: { geometry: square(1) } }, draft: { number: '76' } },
+    { route: { name: 'NewStand', params: { geometry } }, draft: { number: '77' } },
+  ].map(({ route, draft }) => ({ id: randomUUID(), key: JSON.stringify(route), draft }));
+  for (const { id, ...form } of forms) {
+    const ref = { planId, entity: 'stand', id };
+    const row = { ref, planName: '', base: { version: 0, values: {} }, changes: [], forms: [form] };
+    await sql.run('INSERT INTO pending VALUES (?, ?)', [id, JSON.stringify(row)]);
+  }
+  const drafts = (await openOffline(sql)).drafts().filter(({ ref }) => ref.planId === planId);
+  expect(drafts).toMatchObject(
+    [2, 1, 2].map((index, place) => ({ draft: forms[place].draft, ref: { id: forms[index].id } })),
+  );
+  sql.close();
 });
 
 describe.each(RELEASES)('a device of %s that was cut off while syncing', (release) => {
@@ -97,7 +126,7 @@ describe.each(RELEASES)('a device of %s that was cut off while syncing', (releas
         openReplica({ userId: editor.id, sql, transport, newId: randomUUID });
       const ref = { planId, entity: 'stand', id: standIds[0] } as const;
 
-      const offline = await open(() => ({ reply: noAnswer(), abort() {} }));
+      const offline = await open(unanswered);
       expect(
         offline.waiting().map((card) => (card.mayHaveArrived ? 'unanswered' : card.state)),
       ).toEqual(['conflict', ...Array(3).fill('unanswered'), ...Array(4).fill('queued')]);

@@ -49,6 +49,9 @@ export const keyOf = ({ planId, entity, id }: RecordRef) => `${planId}/${entity}
 
 export const kindOf = (entity: Entity) => KINDS[entity] as RecordKind;
 
+/** Only its author writes it, the last write wins, and a delete is for good. */
+export const isPersonal = (entity: Entity) => KINDS[entity].conflictRule === 'author';
+
 export const STAND_CHILDREN = ['operation', 'comment', 'samplePlot'] as const;
 export type StandChild = (typeof STAND_CHILDREN)[number];
 
@@ -56,5 +59,5 @@ export type StandChild = (typeof STAND_CHILDREN)[number];
 export function makerField(entity: Entity): 'ownerId' | 'authorId' | 'createdBy' | null {
   if (entity === 'stand') return null;
   if (entity === 'plan') return 'ownerId';
-  return KINDS[entity].conflictRule === 'author' ? 'authorId' : 'createdBy';
+  return isPersonal(entity) ? 'authorId' : 'createdBy';
 }

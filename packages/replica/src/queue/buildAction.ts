@@ -1,6 +1,7 @@
 import { seasonOf, withSeasons } from '@tallmo/domain/growth';
 import { checkPayload, completeRecord, type Checked } from '@tallmo/domain/records/checkPayload';
 import {
+  isPersonal,
   keyOf,
   kindOf,
   type Entity,
@@ -12,7 +13,7 @@ import { deletedWords, thisRecord } from '@tallmo/domain/wording/kinds';
 import { ReplicaError } from '../errors';
 import { hasOtherLot } from '../storage/copies';
 import type { Reader } from '../storage/rows';
-import { SHAPE_FIELD } from '../storage/shapes';
+import { setsShape, SHAPE_FIELD } from '../storage/shapes';
 import type { Store } from '../store';
 import {
   isStuck,
@@ -71,7 +72,7 @@ function inWorkingOrder(edits: AnyEdit[]): AnyEdit[] {
 }
 
 const replacesShape = (op: LocalChange['op'], entity: Entity, payload: Values = {}) =>
-  op === 'delete' ? entity === 'stand' : op !== 'create' && (SHAPE_FIELD[entity] ?? '') in payload;
+  op === 'delete' ? entity === 'stand' : op !== 'create' && setsShape(entity, payload);
 
 /** `record` as the change's `previous`. It keeps only a shape that an undo would need. */
 export function previousFor(
@@ -100,7 +101,7 @@ export function footingOf(
     store.downloads.get(ref.planId)?.unconfirmed ||
     waiting.some(({ action, change }) => action.adrift || change.first);
   if (isUnsure) return { base: 0, previous: shown, adrift: true };
-  const last = kindOf(ref.entity).conflictRule === 'ask' ? waiting.at(-1)?.change : undefined;
+  const last = !isPersonal(ref.entity) ? waiting.at(-1)?.change : undefined;
   return last
     ? { base: last.base, previous: valuesAfter(last) }
     : { base: (shown.version as number | undefined) ?? 0, previous: shown };
@@ -169,7 +170,7 @@ export async function buildAction(
       // What has been saved since the form opened may rest on more than the form has shown.
       const isApart = own.adrift || footing.adrift || (last && footing.base !== own.base);
       if (isApart) footing = { base: 0, previous: own.initial, adrift: true };
-      else if (kindOf(entity).conflictRule === 'author') footing.previous = own.initial;
+      else if (isPersonal(entity)) footing.previous = own.initial;
       else if (!last) footing = own;
     }
     adrift ||= footing.adrift || own?.adrift;

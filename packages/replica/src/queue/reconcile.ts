@@ -1,9 +1,9 @@
 import { groupBy } from '@tallmo/domain/lists';
-import { kindOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
+import { isPersonal, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
 import { readCopiesOf, type Copy } from '../storage/copies';
 import type { Transaction } from '../storage/database';
 import type { Reader } from '../storage/rows';
-import { SHAPE_FIELD } from '../storage/shapes';
+import { setsShape } from '../storage/shapes';
 import type { Store } from '../store';
 import {
   bringsRecord,
@@ -141,7 +141,7 @@ function reviewLoss(revision: Revision, action: Action, copyOf: CopyOf): void {
   const names = namesIn(ref.entity, payload);
   // Only the history can tell what a record held when it was deleted.
   const lacking = copy.deleted ? names : differingValues(ref.entity, payload, copy, names);
-  const isGoneForGood = copy.deleted && kindOf(ref.entity).conflictRule === 'author';
+  const isGoneForGood = copy.deleted && isPersonal(ref.entity);
   if (op === 'delete' ? copy.deleted : isGoneForGood || lacking.length === 0)
     return revision.remove(action);
   revision.amend(step, {
@@ -172,7 +172,7 @@ function anchor(revision: Revision, action: Action, copyOf: CopyOf): void {
     const fits =
       copy &&
       change.op !== 'create' &&
-      (kindOf(change.ref.entity).conflictRule === 'author' ||
+      (isPersonal(change.ref.entity) ||
         (change.op === 'restore' ? copy.deleted : isBasedOn(change, copy)));
     // On base 0, the server gives its remembered result or else a conflict.
     revision.amend(step, { base: fits ? copy.version : 0 });
@@ -206,9 +206,8 @@ export async function reconcile(
       if (state === 'applied') continue;
       const stand = disputedBy(change)?.ref ?? standOf(change);
       if (stand) refs.push(stand);
-      const setsShape = ({ payload }: LocalChange) => (SHAPE_FIELD[ref.entity] ?? '') in payload;
-      const steps = revision.unsettled(ref);
-      if (setsShape(change) || steps.some((step) => setsShape(step.change))) shaped.push(ref);
+      const ofRecord = [change, ...revision.unsettled(ref).map((step) => step.change)];
+      if (ofRecord.some(({ payload }) => setsShape(ref.entity, payload))) shaped.push(ref);
     }
   }
   const copyOf = await readCopiesOf(sql, refs, shaped);

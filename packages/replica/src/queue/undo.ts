@@ -1,14 +1,14 @@
 import { withRepairedArea } from '@tallmo/domain/geo/repair';
 import type { PastAction } from '@tallmo/domain/history';
 import { t } from '@tallmo/domain/language';
-import { kindOf, STAND_CHILDREN, type RecordRef } from '@tallmo/domain/records/kinds';
+import { isPersonal, kindOf, STAND_CHILDREN, type RecordRef } from '@tallmo/domain/records/kinds';
 import { fitUndo } from '@tallmo/domain/reshaping/refit';
 import { standsAroundWork, type ReworkEdit } from '@tallmo/domain/reshaping/rework';
 import { deletedWords, thisRecord } from '@tallmo/domain/wording/kinds';
 import { ReplicaError } from '../errors';
 import { readCard } from '../storage/actions';
 import type { Reader } from '../storage/rows';
-import { SHAPE_FIELD } from '../storage/shapes';
+import { setsShape } from '../storage/shapes';
 import type { Store } from '../store';
 import { PlanView, type PlanReader } from '../view/planView';
 import {
@@ -100,7 +100,7 @@ function workSince(
 async function invert(store: Store, sql: Reader, { label, at, changes: done }: Done) {
   const outlook = outlookOf(store, sql, store.queue);
   const refs = done.map(({ ref }) => ref);
-  const shaped = done.filter(({ ref, values }) => (SHAPE_FIELD[ref.entity] ?? '') in values);
+  const shaped = done.filter(({ ref, values }) => setsShape(ref.entity, values));
   const recordOf = await readOverlaid(
     outlook,
     refs,
@@ -132,7 +132,7 @@ async function invert(store: Store, sql: Reader, { label, at, changes: done }: D
       });
     } else if (action !== 'delete') {
       if (shown) edits.push({ op: 'delete', ref });
-    } else if (kind.conflictRule === 'author') {
+    } else if (isPersonal(entity)) {
       if (done.length === 1) throw refuse(t('Notes and comments are deleted for good.'));
     } else if (record && !shown)
       edits.push({ op: 'restore', ref, fields: {}, standNumber: change.standNumber });

@@ -1,3 +1,4 @@
+import { boundaryOf, type Outline } from '@tallmo/domain/drawing/outline';
 import type { BoundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { withRepairedArea } from '@tallmo/domain/geo/repair';
 import type { RecordRef, Values } from '@tallmo/domain/records/kinds';
@@ -92,6 +93,18 @@ function actionOf(
   };
 }
 
+/** A new stand's drawing takes the id of the form that its outline was handed to, and so ends with it. */
+const withJoinedDrawings = (drafts: FormState[]) =>
+  drafts.map((form) => {
+    const { outline } = form.draft as { outline?: Outline };
+    const drawn = !form.initial && outline && JSON.stringify(boundaryOf(outline));
+    const next = drafts.find(
+      ({ key, ref }) =>
+        drawn && ref.entity === 'stand' && ref.planId === form.ref.planId && key.includes(drawn),
+    );
+    return { ...form, ref: (next ?? form).ref };
+  });
+
 const readRows = async <Row>(tx: Transaction, table: string) =>
   (await tx.all<{ json: string }>(`SELECT json FROM ${table}`, [])).map(
     ({ json }) => JSON.parse(json) as Row,
@@ -108,7 +121,7 @@ export async function changesToActions(tx: Transaction): Promise<void> {
   const epoch = new Map(await readShelf<string>(tx, 'marks')).get('epoch') ?? '';
   const settled: Action[] = [];
   const queued: Action[] = [];
-  const drafts: string[][] = [];
+  const drafts: FormState[] = [];
 
   for (const { change, ...record } of await readRows<OldRecord & { change: OldChange }>(
     tx,
@@ -122,8 +135,7 @@ export async function changesToActions(tx: Transaction): Promise<void> {
     tx,
     'pending',
   )) {
-    const { planId } = record.ref;
-    const cursor = downloads.get(planId)?.cursor ?? '';
+    const cursor = downloads.get(record.ref.planId)?.cursor ?? '';
     let base = began;
     for (const stored of changes) {
       const answer = stored.state === 'applied' ? undefined : answers.get(stored.id);
@@ -138,22 +150,25 @@ export async function changesToActions(tx: Transaction): Promise<void> {
     }
     for (const form of forms.filter(({ draft }) => draft !== undefined)) {
       const adrift = base.version === 0 && form.initial !== undefined;
-      const state: FormState = {
+      drafts.push({
         ...record,
         ...form,
         base: base.version,
         previous: base.values,
         seen: cursor,
         adrift,
-      };
-      drafts.push([`${planId}/${form.key}`, JSON.stringify(state)]);
+      });
     }
   }
 
   await writeActions(tx, settled);
   await writeReceipts(tx, settled, { settled: true });
   await writeActions(tx, queued);
-  await upsertRows(tx, 'drafts', [], drafts);
+  const draftRows = withJoinedDrawings(drafts).map((form) => [
+    `${form.ref.planId}/${form.key}`,
+    JSON.stringify(form),
+  ]);
+  await upsertRows(tx, 'drafts', [], draftRows);
   await tx.exec(`
     DROP TABLE pending;
     DROP TABLE applied;

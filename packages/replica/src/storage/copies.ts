@@ -1,7 +1,7 @@
 import { groupBy } from '@tallmo/domain/lists';
 import {
   ENTITIES,
-  kindOf,
+  isPersonal,
   type Entity,
   type RecordRef,
   type Values,
@@ -123,7 +123,7 @@ export async function mergeEntries(
   );
   const shapeField = SHAPE_FIELD[entity];
   // What can be restored keeps its values, to show until the server confirms that.
-  const restorable = kindOf(entity).conflictRule === 'ask';
+  const restorable = !isPersonal(entity);
   const merged = new Map<string, Copy>();
   const texts: [id: string, json: string][] = [];
   const shapes: PulledShape[] = [];

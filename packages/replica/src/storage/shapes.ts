@@ -1,10 +1,12 @@
 import type { PackedBoundary } from '@tallmo/domain/geo/packing';
-import type { Entity } from '@tallmo/domain/records/kinds';
+import type { Entity, Values } from '@tallmo/domain/records/kinds';
 import type { Transaction } from './database';
 import { runOverRows, type Reader } from './rows';
 
 /** The field that is stored apart, as text, and parsed only when someone needs its points. */
 export const SHAPE_FIELD: Partial<Record<Entity, string>> = { stand: 'geometry', track: 'points' };
+
+export const setsShape = (entity: Entity, values: Values) => (SHAPE_FIELD[entity] ?? '') in values;
 
 export type PulledShape = [id: string, ...PackedBoundary];
 

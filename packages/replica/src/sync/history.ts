@@ -1,5 +1,5 @@
 import { t } from '@tallmo/domain/language';
-import { kindOf, type RecordRef } from '@tallmo/domain/records/kinds';
+import { isPersonal, kindOf, type RecordRef } from '@tallmo/domain/records/kinds';
 import type { DeletedPlan, HistoryEntry, HistoryReply } from '@tallmo/domain/sync/wire';
 import { ReplicaError } from '../errors';
 import { planShelfName, putOnShelf, Shelf } from '../storage/shelf';
@@ -35,7 +35,7 @@ function upToDate(newestFirst: HistoryEntry[]): HistoryEntry[] {
   return newestFirst.map((entry) => {
     const record = records.get(entry.entityId) ?? entry.record;
     records.set(entry.entityId, record);
-    const isErased = record.deleted && kindOf(entry.entity).conflictRule === 'author';
+    const isErased = record.deleted && isPersonal(entry.entity);
     return { ...entry, record, ...(isErased && { values: {}, previous: {} }) };
   });
 }

@@ -1,6 +1,6 @@
 import { withRepairedArea } from '@tallmo/domain/geo/repair';
 import { groupBy } from '@tallmo/domain/lists';
-import { ENTITIES, kindOf, type Values } from '@tallmo/domain/records/kinds';
+import { ENTITIES, isPersonal, type Values } from '@tallmo/domain/records/kinds';
 import { writeRefusal, type Role } from '@tallmo/domain/roles';
 import type { HistoryEntry } from '@tallmo/domain/sync/wire';
 import { stepsIn, withFigures, type LocalChange } from '../queue/action';
@@ -46,8 +46,7 @@ function lossIn(store: Store, { ref, was, now }: Comparison): LocalChange | unde
       madeAt: was.createdAt as string | undefined,
     };
   if (now?.deleted) {
-    const isRestorable =
-      kindOf(entity).conflictRule === 'ask' && !own.some(({ op }) => op === 'restore');
+    const isRestorable = !isPersonal(entity) && !own.some(({ op }) => op === 'restore');
     return isRestorable ? asChange('restore', valueNames(entity)) : undefined;
   }
   const differing = now ? differingValues(entity, was, now) : valueNames(entity);

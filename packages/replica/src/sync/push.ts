@@ -1,6 +1,6 @@
 import { LIMITS } from '@tallmo/domain/limits';
 import { sumOf } from '@tallmo/domain/lists';
-import { kindOf } from '@tallmo/domain/records/kinds';
+import { isPersonal } from '@tallmo/domain/records/kinds';
 import { refused } from '@tallmo/domain/refusals';
 import type { Change, ChangeResult, PushReply } from '@tallmo/domain/sync/wire';
 import { movesGround, valuesAfter, type Action, type LocalChange } from '../queue/action';
@@ -64,7 +64,7 @@ function onTheWire(list: ActionList, action: Action): Change[] {
       lost: isConceded || undefined,
       relayed: action.label?.kind === 'sendBack' || undefined,
       was: photoKeys && { photoKeys },
-      first: kindOf(ref.entity).conflictRule === 'author' ? change.first : undefined,
+      first: isPersonal(ref.entity) ? change.first : undefined,
     };
   });
 }
