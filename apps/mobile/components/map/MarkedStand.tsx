@@ -2,6 +2,7 @@ import { useValue } from '@legendapp/state/react';
 import { useEffect, useMemo } from 'react';
 import { useOpenStandId, useTabShown } from '@/components/kit/navigation';
 import { useTheme } from '@/constants/theme';
+import { BOUNDARY_TOOL } from '@/stores/boundary/editing';
 import { camera, viewport$ } from '@/stores/map/camera';
 import { useActiveTool } from '@/stores/map/tools';
 import { standById, useFromPlan } from '@/stores/plan';
@@ -29,7 +30,12 @@ export function MarkedStand() {
     if (stand) camera.reveal(stand.box);
   }, [openId, width]);
 
-  if (!boundary || tool) return null;
+  // Left outlined, an earlier stand would pass for the one that the user now works on.
+  useEffect(() => {
+    if (standId && standId !== shownStandId$.peek()) shownStandId$.set(null);
+  }, [standId]);
+
+  if (!boundary || tool === BOUNDARY_TOOL) return null;
   const data = `{"type":"Feature","properties":{},"geometry":${boundary}}`;
   return <MapShapes id="marked-stand" level="markedStand" data={data} layers={layers} />;
 }

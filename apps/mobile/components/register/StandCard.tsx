@@ -1,6 +1,6 @@
 import { faChevronRight } from '@fortawesome/free-solid-svg-icons/faChevronRight';
 import { formatArea, formatQuantity } from '@tallmo/domain/figures';
-import { asShown } from '@tallmo/domain/growth';
+import { projected } from '@tallmo/domain/growth';
 import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { nextOperationText, speciesText } from '@tallmo/domain/register/columns';
@@ -30,7 +30,7 @@ interface Props {
 const unbroken = (quantity: string) => quantity.replace(' ', '\u00a0');
 
 export function StandCard({ stand, facts, selected, onPress }: Props) {
-  const { ageYears, volumeM3Ha } = asShown(stand, facts.season);
+  const { ageYears, volumeM3Ha } = projected(stand, facts.season);
   const operation = nextOperationText(stand, facts);
   const badges = badgesOf(stand.id, facts);
   return (
@@ -61,7 +61,7 @@ export function StandCard({ stand, facts, selected, onPress }: Props) {
               {dotted(
                 speciesText(stand),
                 ageYears !== null && unbroken(formatQuantity(ageYears, t('years'))),
-                volumeM3Ha !== null && unbroken(formatQuantity(volumeM3Ha, t('m³/ha'))),
+                volumeM3Ha !== null && unbroken(formatQuantity(Math.round(volumeM3Ha), t('m³/ha'))),
               )}
             </DetailText>
           </Stack>

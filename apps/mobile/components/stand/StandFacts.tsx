@@ -1,5 +1,5 @@
 import { formatArea, formatVolume } from '@tallmo/domain/figures';
-import { asShown, projected } from '@tallmo/domain/growth';
+import { projected } from '@tallmo/domain/growth';
 import { t } from '@tallmo/domain/language';
 import {
   filledFields,
@@ -21,13 +21,15 @@ import { Row } from '@/components/kit/Row';
 import { SpeciesBar } from '@/components/kit/ShareBar';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
+import { space } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 
 const { fields } = standKind;
 
 export function StandFigures({ stand: measured }: { stand: Stand }) {
   const stand = projected(measured);
-  const shown = asShown(measured);
+  // As in the register. A merged stand's decimals would not fit, and the form has them.
+  const shown = { ...stand, volumeM3Ha: stand.volumeM3Ha && Math.round(stand.volumeM3Ha) };
   const figure = (name: PlainField) => ({
     label: fields[name].label,
     value: valueWords('stand', name, { [name]: shown[name] }),
@@ -57,18 +59,15 @@ export function StandFigures({ stand: measured }: { stand: Stand }) {
       <CardLine>
         <Figures figures={PROMINENT_FIELDS.filter((name) => fields[name].meanings).map(figure)} />
       </CardLine>
-    </Card>
-  );
-}
-
-export function StandSpecies({ stand }: { stand: Stand }) {
-  return (
-    <Card title={t('Species')}>
-      {stand.species ? (
-        <SpeciesBar mix={stand.species} />
-      ) : (
-        <Text variant="label">{mixWords(stand)}</Text>
-      )}
+      <CardLine>
+        {stand.species ? (
+          <Stack style={styles.species}>
+            <SpeciesBar mix={stand.species} />
+          </Stack>
+        ) : (
+          <Figures figures={[{ label: t('Species'), value: mixWords(stand) }]} />
+        )}
+      </CardLine>
     </Card>
   );
 }
@@ -117,4 +116,5 @@ export function OtherColumns({ columns }: { columns: Stand['otherColumns'] }) {
 const styles = StyleSheet.create({
   projection: { justifyContent: 'center', rowGap: 0 },
   measured: { flexShrink: 1 },
+  species: { paddingTop: space.xs },
 });

@@ -20,7 +20,7 @@ import { Sheet } from '@/components/kit/Sheet';
 import { SwitchRow } from '@/components/kit/SwitchRow';
 import { Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
-import { StandFigures, StandSpecies } from '@/components/stand/StandFacts';
+import { StandFigures } from '@/components/stand/StandFacts';
 import { toastUndoable } from '@/components/sync/undo';
 import { dotted } from '@/helpers/format';
 import { stopShapeTool } from '@/stores/boundary/editing';
@@ -129,7 +129,6 @@ export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
         <Notice title={t('The stand will be in {{parts}} separate parts.', { parts })} />
       )}
       <StandFigures stand={stand} />
-      <StandSpecies stand={stand} />
       <Card>
         <StandsPicture stands={result.stands} />
       </Card>

@@ -15,13 +15,12 @@ import { Card } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
-import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { showStand } from '@/components/map/showOnMap';
 import { useMapStrip } from '@/components/map/standInSight';
 import { RecordGone } from '@/components/stand/RecordFormSheet';
 import { StandComments } from '@/components/stand/StandComments';
-import { MoreFacts, OtherColumns, StandFigures, StandSpecies } from '@/components/stand/StandFacts';
+import { MoreFacts, OtherColumns, StandFigures } from '@/components/stand/StandFacts';
 import { StandNotices } from '@/components/stand/StandNotices';
 import { StandOperations } from '@/components/stand/StandOperations';
 import { dotted, formatDay } from '@/helpers/format';
@@ -61,11 +60,11 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
       <StandFigures stand={stand} />
       <ProtectionCard stand={stand} />
       <OverlapNotice standId={standId} />
-      <StandSpecies stand={stand} />
-      <Stack gap="sm">
+      <ActionTiles>
         {mayEdit && (
-          <ActionTiles>
+          <>
             <ActionTile
+              broad
               icon={faCheck}
               label={t('Add operation done')}
               onPress={() => navigate('Operation', { standId, status: 'done' })}
@@ -75,20 +74,18 @@ export function StandSheet({ route, navigation: { navigate } }: ScreenProps<'Sta
               label={t('Add comment')}
               onPress={() => navigate('Comment', { standId })}
             />
-          </ActionTiles>
+          </>
         )}
-        <ActionTiles>
-          <StandFieldActions stand={stand} />
-        </ActionTiles>
-        <StandShapeActions standId={standId} />
-      </Stack>
+        <StandFieldActions stand={stand} />
+      </ActionTiles>
+      <StandOperations standId={standId} />
       {!!stand.comment && (
         <Card title={t('Stand comment')}>
           <Text selectable>{stand.comment}</Text>
         </Card>
       )}
-      <StandOperations standId={standId} />
       <StandComments standId={standId} />
+      <StandShapeActions standId={standId} />
       <StandPlots stand={stand} />
       <MoreFacts stand={stand} />
       <OtherColumns columns={stand.otherColumns} />
