@@ -4,11 +4,14 @@ import { faMap } from '@fortawesome/free-solid-svg-icons/faMap';
 import { faNoteSticky } from '@fortawesome/free-solid-svg-icons/faNoteSticky';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
+import { t } from '@tallmo/domain/language';
 import type { ReactNode } from 'react';
+import { useWindowDimensions } from 'react-native';
 import { TAB_LABELS, useTabShown, type Tab } from '@/components/kit/navigation';
 import { Scene } from '@/components/kit/Scrim';
 import { TabBar } from '@/components/kit/TabBar';
 import { Register } from '@/components/register/Register';
+import { size, space } from '@/constants/theme';
 import { Planner } from './Planner';
 import { NotesTab } from './tabs/NotesTab';
 import { ReportsTab } from './tabs/ReportsTab';
@@ -25,6 +28,8 @@ const ICONS = {
 };
 
 export function PlanTabs() {
+  // The five Swedish names fit only a bar of full width.
+  const cramped = useWindowDimensions().width < size.tabs + 2 * space.sm;
   return (
     <Tabs.Navigator
       screenOptions={({ route }) => ({ headerShown: false, title: TAB_LABELS[route.name] })}
@@ -32,7 +37,11 @@ export function PlanTabs() {
       tabBar={(props) => <TabBar {...props} icons={ICONS} />}
     >
       <Tabs.Screen name="Map" component={Planner} />
-      <Tabs.Screen name="Stands" component={Register} />
+      <Tabs.Screen
+        name="Stands"
+        component={Register}
+        options={cramped ? { title: t('Stands', { context: 'short' }) } : undefined}
+      />
       <Tabs.Screen name="Notes" component={NotesTab} />
       <Tabs.Screen name="Reports" component={ReportsTab} />
       <Tabs.Screen name="Settings" component={SettingsTab} />

@@ -70,7 +70,6 @@ export const space = { xxs: 2, xs: 4, sm: 8, md: 12, lg: 16, page: 20, xl: 28 } 
 export const radius = {
   bar: 6,
   control: 12,
-  tile: 18,
   card: 22,
   sheet: 24,
   popup: 26,
@@ -91,7 +90,7 @@ export const size = {
   mainAction: 60,
   mainActionInset: 18,
   tabBar: 60,
-  tabs: 344,
+  tabs: 374,
   /** The two buttons that add to the map. */
   addTool: 76,
   thumbnail: 72,

@@ -1,5 +1,5 @@
-import { grouped, inLanguage, plural, t } from './language';
-import type { Entity } from './records/kinds';
+import { grouped, inLanguage, language, plural, t } from './language';
+import { kindOf, type Entity } from './records/kinds';
 import { deletedWords, suchRecords, theRecord } from './wording/kinds';
 
 const answeredWith =
@@ -31,6 +31,14 @@ export type DeletedStand = {
 };
 
 const deleted = ({ entity }: OfKind) => deletedWords(theRecord(entity));
+
+/** A schema's finding is put together in English, so other languages get a plainer sentence. */
+function rejection(fault: string, field?: string) {
+  if (language() === 'en' || t(fault) !== fault) return t(fault);
+  return field
+    ? t('The server does not accept the value of {{field}}.', { field })
+    : t('The server does not accept this change.');
+}
 
 const tryAgain = ({ waitMinutes }: RateLimit) =>
   waitMinutes < 120
@@ -142,12 +150,14 @@ export const REFUSALS = {
   record_missing: gone(deleted),
   stand_missing: gone((_stand: { standId: string }) => t('The stand has been deleted.')),
   /** A change that was rejected before reasons were kept. Its own code stands. */
-  unnamed: unprocessable(({ fault }: Fault) => t(fault)),
-  malformed_change: unprocessable(({ fault }: Fault) => t(fault)),
+  unnamed: unprocessable(({ fault }: Fault) => rejection(fault)),
+  malformed_change: unprocessable(({ fault }: Fault) => rejection(fault)),
   scattered_action: unprocessable(() =>
     t("An action's changes must follow each other, in one plan."),
   ),
-  invalid_field: unprocessable(({ fault }: OfKind & Fault & { field: string }) => t(fault)),
+  invalid_field: unprocessable(({ fault, entity, field }: OfKind & Fault & { field: string }) =>
+    rejection(fault, kindOf(entity).fields[field]?.label),
+  ),
   too_many_stands: unprocessable(({ most }: Limit) =>
     t('A plan can have at most {{most}} stands.', { most: grouped(most) }),
   ),

@@ -98,6 +98,10 @@ test('a refusal travels in English, and is worded where it is shown', () =>
     const refusal = refused('record_deleted', { entity: 'track' });
     expect(refusal.message).toBe('The track has been deleted.');
     expect(refusalWords(refusal)).toBe('Spåret har raderats.');
+    const fault = 'Age must be a whole number from 0 to 500';
+    const invalid = refused('invalid_field', { entity: 'stand', field: 'ageYears', fault });
+    expect(invalid.message).toBe(fault);
+    expect(refusalWords(invalid)).toMatch(/^Servern godtar inte värdet/);
     const unknown: any = { reason: 'from_a_newer_server', message: 'No $t(today) {{here}}.' };
     expect(refusalWords(unknown)).toBe(unknown.message);
   }));

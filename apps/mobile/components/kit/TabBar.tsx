@@ -98,7 +98,6 @@ const useStyles = makeStyles(({ colors, shadow }) => ({
   },
   marker: {
     position: 'absolute',
-
     height: size.tabBar,
     borderRadius: radius.pill,
     backgroundColor: tint(colors.accent, 0.2),

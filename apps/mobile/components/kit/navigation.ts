@@ -16,7 +16,7 @@ export type Tab = (typeof TABS)[number];
 
 export const TAB_LABELS: Record<Tab, string> = {
   Map: t('Map'),
-  Stands: t('Stands', { context: 'tab' }),
+  Stands: t('Stands'),
   Notes: t('Notes'),
   Reports: t('Reports'),
   Settings: t('Settings'),

@@ -82,6 +82,7 @@ export const standKind = defineKind({
       columnNames: 'age alder totalalder medelalder bestandsalder standage meanage',
     }),
     heightM: optional(field.decimal(t('Height'), 0, 120), {
+      shortLabel: t('Height', { context: 'short' }),
       unit: 'm',
       decimals: 1,
       prominent: true,

@@ -81,6 +81,7 @@ function protectedGround({ type, stands }: Job, source: ReportSource): string[] 
 
 const YEAR = { label: t('Year'), width: 3, words: true };
 const OPERATION = { label: t('Operation'), width: 7, words: true };
+const TYPE_CELLS = { ...OPERATION_LABELS, finalFelling: t('Final felling', { context: 'short' }) };
 const yearCell = (year: number | null) => String(year ?? t('No year'));
 
 function jobTable(title: string, jobs: Job[], source: ReportSource): Table[] {
@@ -88,7 +89,7 @@ function jobTable(title: string, jobs: Job[], source: ReportSource): Table[] {
   const lines = jobs.map((job) => ({
     cells: [
       yearCell(job.year),
-      OPERATION_LABELS[job.type],
+      TYPE_CELLS[job.type],
       cell(areaOf([job]), 2),
       cell(volumeOf([job])),
     ],
@@ -127,7 +128,7 @@ function byType(proposed: Job[], done: Job[]): Table[] {
   const lines = OPERATION_TYPES.flatMap((type) => {
     const jobs = [proposed, done].map((all) => all.filter((job) => job.type === type));
     const areas = jobs.map((ofType) => cell(areaOf(ofType), 2));
-    return jobs.flat().length > 0 ? { cells: [OPERATION_LABELS[type], ...areas] } : [];
+    return jobs.flat().length > 0 ? { cells: [TYPE_CELLS[type], ...areas] } : [];
   });
   const columns = [
     OPERATION,

@@ -111,7 +111,7 @@ export function cellWords({ decimals, choices }: Field, value: number | string |
 /** Prose is quoted, so that a reader sees where it ends. */
 export function quotedWords(entity: Entity, field: string, record: object): string {
   const words = valueWords(entity, field, record);
-  return PROSE.has(field) && words !== UNKNOWN ? `“${words}”` : words;
+  return PROSE.has(field) && words !== UNKNOWN ? t('“{{words}}”', { words }) : words;
 }
 
 /** "14.1 → 15.5 m". Only the new value, where the earlier one is not known. */
