@@ -22,7 +22,7 @@ test.each<Row>([
     { species: mix(60, 30, 10) },
   ],
   [
-    'Stand 12: species 100/0/0 → –, age 96 years → 1 year, height – → 0 m',
+    'Stand 12: species 100/0/0 → –, age 96 years → 1 year, height 0 m',
     'stand',
     'update',
     { species: mix(100, 0, 0), ageYears: 96, heightM: null },
@@ -42,13 +42,7 @@ test.each<Row>([
     {},
     { number: '12', geometry, areaHa: 1 },
   ],
-  [
-    'Stand 12: restored, comment – → “Wet”',
-    'stand',
-    'restore',
-    { comment: '' },
-    { comment: 'Wet' },
-  ],
+  ['Stand 12: restored, comment “Wet”', 'stand', 'restore', { comment: '' }, { comment: 'Wet' }],
   ['Stand 12: age 50 years', 'stand', 'update', {}, { ageYears: 50 }],
   [
     'Thinning in stand 12: added, status Proposed, planned year 2031',
@@ -58,7 +52,7 @@ test.each<Row>([
     { standId: 'id', type: 'thinning', status: 'proposed', plannedYear: 2031 },
   ],
   [
-    'Operation in stand 12: status Proposed → Done, date – → 5 Jan 2027',
+    'Operation in stand 12: status Proposed → Done, date 5 Jan 2027',
     'operation',
     'update',
     { type: 'other', status: 'proposed' },

@@ -84,13 +84,16 @@ async function askAndDelete() {
   toast(t('Your account is deleted'));
 }
 
-const LANGUAGES = { device: t('As the device'), ...LANGUAGE_NAMES };
+const LANGUAGES = { device: t('Device language'), ...LANGUAGE_NAMES };
 
 async function askForLanguage() {
   const choice = await choose({
     title: t('Language'),
     message: t('Tallmo restarts in the language that you choose.'),
-    choices: optionsOf(LANGUAGES),
+    choices: optionsOf(LANGUAGES).map((option) => ({
+      ...option,
+      kind: option.value === languageChoice() ? 'primary' : 'secondary',
+    })),
   });
   if (choice && choice !== languageChoice()) await restartIn(choice);
 }

@@ -6,7 +6,6 @@ import { space, type ColorName } from '@/constants/theme';
 import { useLineStyles } from './Card';
 import { Icon, IconBadge, Spinner, type IconDefinition } from './Icon';
 import { useLargeText } from './layout';
-import { Stack } from './Stack';
 import { Tag } from './Tag';
 import { DetailText, Text } from './Text';
 import { Touchable } from './Touchable';
@@ -21,8 +20,6 @@ export interface RowProps extends AccessibilityProps {
   leading?: ReactNode;
   value?: string;
   tag?: string;
-  /** Puts the value and the tag under the words, as large text does. */
-  roomy?: boolean;
   /** At the far right. A control goes here only if the row has no `onPress`. */
   trailing?: ReactNode;
   /** Shown by default on a row that can be pressed. */
@@ -43,7 +40,6 @@ export function Row({
   leading,
   value,
   tag,
-  roomy,
   trailing,
   onPress,
   chevron = !!onPress,
@@ -53,29 +49,24 @@ export function Row({
   ...access
 }: RowProps) {
   const style = [useLineStyles().line, styles.row];
-  const stacked = (useLargeText() || roomy) && !!(value || tag);
-  const aside = (
-    <>
-      {!!value && <DetailText style={!stacked && styles.value}>{value}</DetailText>}
-      {!!tag && <Tag label={tag} />}
-    </>
-  );
+  const large = useLargeText();
   const content = (
     <>
       {icon ? <IconBadge icon={icon} tone={tone} /> : leading}
-      <View style={styles.words}>
-        <Text variant="label" tone={tone === 'danger' ? tone : 'text'}>
-          {label}
-        </Text>
-        {!!detail && <DetailText>{detail}</DetailText>}
-        {stacked && (
-          <Stack row wrap gap="xs">
-            {aside}
-          </Stack>
-        )}
+      <View style={styles.body}>
+        <View style={styles.tagged}>
+          <View style={styles.words}>
+            <Text variant="label" tone={tone === 'danger' ? tone : 'text'}>
+              {label}
+            </Text>
+            {!!detail && <DetailText>{detail}</DetailText>}
+          </View>
+          {!!tag && <Tag label={tag} />}
+        </View>
+        {!!value && large && <DetailText>{value}</DetailText>}
         {children}
       </View>
-      {!stacked && aside}
+      {!!value && !large && <DetailText style={styles.value}>{value}</DetailText>}
       {trailing}
       {busy ? <Spinner /> : chevron && <Icon icon={faChevronRight} size="xs" tone="muted" />}
     </>
@@ -101,7 +92,10 @@ export function Row({
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center', gap: space.md },
-  words: { flex: 1, gap: space.xxs },
+  body: { flex: 1, gap: space.xxs },
+  // The tag drops under words that need its room.
+  tagged: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', gap: space.xs },
+  words: { flexGrow: 1, flexShrink: 1, gap: space.xxs },
   value: { maxWidth: '55%', textAlign: 'right' },
 });
 

@@ -5,9 +5,6 @@ import type { Person } from '@tallmo/domain/sharing';
 import { Row, type RowProps } from '@/components/kit/Row';
 import { session$ } from '@/stores/session';
 
-/** A longer address needs the room of the tag beside it. */
-const SHORT_ADDRESS = 24;
-
 export const nameOfMember = ({ displayName, email }: Person) => displayName ?? email;
 
 export const isMe = ({ userId }: Person) => userId === session$.peek()?.user.id;
@@ -24,7 +21,6 @@ export function MemberRow({ member, ...row }: Props) {
       icon={pending ? faEnvelope : faUser}
       label={isMe(member) ? t('You') : nameOfMember(member)}
       detail={pending ? t('Pending until they sign in') : member.email}
-      roomy={member.email.length > SHORT_ADDRESS}
     />
   );
 }

@@ -1,3 +1,4 @@
+import { UNKNOWN } from '../figures';
 import { t } from '../language';
 import { kindOf, type Entity, type Values } from '../records/kinds';
 import { OPERATION_LABELS, type OperationType } from '../records/operation';
@@ -72,10 +73,10 @@ export function toldFields({ ref: { entity }, action, values, previous }: ToldCh
 export function fieldWords(change: ToldChange): string {
   const { ref, action, values, previous } = change;
   const { entity } = ref;
-  const from = action === 'create' ? {} : previous;
   return toldFields(change)
     .map((field) => {
-      const words = transitionWords(entity, field, from, values);
+      const isFirst = action === 'create' || quotedWords(entity, field, previous) === UNKNOWN;
+      const words = transitionWords(entity, field, isFirst ? {} : previous, values);
       // A comment has one field, which needs no name.
       return entity === 'comment' ? words : `${fieldLabel(entity, field).toLowerCase()} ${words}`;
     })

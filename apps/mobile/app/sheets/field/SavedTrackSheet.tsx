@@ -1,6 +1,5 @@
 import { faEyeSlash } from '@fortawesome/free-solid-svg-icons/faEyeSlash';
 import { faFileExport } from '@fortawesome/free-solid-svg-icons/faFileExport';
-import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { useValue } from '@legendapp/state/react';
 import { lineOf } from '@tallmo/domain/field/trackLine';
 import { formatLength } from '@tallmo/domain/figures';
@@ -13,8 +12,10 @@ import { TrackCard } from '@/components/field/TrackCard';
 import { TrackUses } from '@/components/field/TrackUses';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { Button } from '@/components/kit/Button';
+import { Card } from '@/components/kit/Card';
 import { confirmDeletion } from '@/components/kit/dialog';
 import type { ScreenProps } from '@/components/kit/navigation';
+import { DangerRow } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { RecordGone } from '@/components/stand/RecordFormSheet';
 import { toastUndoable } from '@/components/sync/undo';
@@ -100,11 +101,13 @@ export function SavedTrackSheet({ route, navigation }: ScreenProps<'SavedTrack'>
             onPress={() => hideTrack(trackId)}
           />
         )}
-        {mayWrite && (
-          <ActionTile icon={faTrashCan} label={t('Delete track')} onPress={remove.run} />
-        )}
       </ActionTiles>
       {shape && <SplitByButton shape={() => shape} />}
+      {mayWrite && (
+        <Card rows>
+          <DangerRow label={t('Delete track')} onPress={remove.run} />
+        </Card>
+      )}
     </Sheet>
   );
 }

@@ -99,7 +99,6 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
                   key={operation.id}
                   icon={faCheck}
                   label={OPERATION_LABELS[operation.type]}
-                  roomy
                   tag={timingOf(operation)}
                   onPress={() =>
                     navigation.replace('Operation', { standId, operationId: operation.id, status })
