@@ -180,7 +180,7 @@ export function standRegister(source: ReportSource): ReportBody {
   const stateOf = (stand: Stand) => STATE_WORDS[protections.get(stand.id)?.state ?? 'notChecked'];
   const columns = [...COLUMNS, { label: t('Authority'), width: 5.5, words: true, of: stateOf }];
   if (mapSheets.length > 1) {
-    columns.push({ label: t('Map'), width: 2.5, of: (stand) => String(sheetOf.get(stand)) });
+    columns.push({ label: t('Map'), width: 3, of: (stand) => String(sheetOf.get(stand)) });
   }
 
   const lineOf = (stand: Stand) => ({
