@@ -4,11 +4,12 @@ import { inLanguage, t } from '@tallmo/domain/language';
 import { FULL_ZIP } from '../apps/server/test/import/files';
 import { inRoot } from '../dev/paths';
 import swedish from '../packages/domain/src/swedish.json' with { type: 'json' };
+import { pathFrom, standAt } from './steps/field';
 import { mapDrawn, tapMap } from './steps/map';
 import { LAKE, middleOf, squareAt } from './steps/northLotMap';
 import { printedPages } from './steps/reports';
-import { faultsInSwedish } from './support/proofreading';
-import { EDITOR, expect, OWNER, SMALL_PHONE, test } from './support/test';
+import { faultsInSwedish, holdsEnglish } from './support/proofreading';
+import { DESKTOP, EDITOR, expect, OWNER, SMALL_PHONE, test } from './support/test';
 
 const PLAN = 'Norra skiftet';
 /** Of A4, in pixels. */
@@ -89,7 +90,11 @@ test('a Swedish phone shows no English and no cut-off word', async ({
 }) => {
   test.slow();
   await server.pool.query('UPDATE plans SET name = $1', [PLAN]);
-  await server.pool.query("UPDATE users SET display_name = 'Åsa Lindqvist'");
+  await server.pool.query(
+    "UPDATE users SET display_name = CASE WHEN email <> $1 THEN 'Åsa Lindqvist' END",
+    [OWNER],
+  );
+  const colleague = await server.api(EDITOR);
   const phone = await device(undefined, { locale: 'sv-SE', viewport: SMALL_PHONE });
   const { page } = phone;
   page.setDefaultTimeout(20_000);
@@ -121,10 +126,18 @@ test('a Swedish phone shows no English and no cut-off word', async ({
     await look('wrong code');
     await type('Code', server.mail.codeFor(OWNER));
     await page.keyboard.press('Enter');
+    await type('Your name', 'Märta Öberg');
+    await look('name');
+    await page.keyboard.press('Enter');
     await page.getByText(PLAN).waitFor();
     await phone.appStored();
     await look('plans');
     await visit('Download for offline use');
+    const secondTab = await phone.context.newPage();
+    await secondTab.goto('/');
+    await secondTab.getByRole('button', { name: named('Use here') }).waitFor();
+    await look('second tab', secondTab);
+    await secondTab.close();
   });
 
   await test.step('a new plan and its import', async () => {
@@ -148,7 +161,6 @@ test('a Swedish phone shows no English and no cut-off word', async ({
     await mapDrawn(page);
     await look('map');
     await visit('Map layers');
-    await visit('Track');
     await tap('Measure');
     for (const stand of ['12', '13', '14']) await tapMap(page, middleOf(stand));
     await look('measured');
@@ -160,6 +172,20 @@ test('a Swedish phone shows no English and no cut-off word', async ({
     await backTo(0);
   });
 
+  await test.step('a track', async () => {
+    const [start, ...rest] = pathFrom(middleOf('12'), '0,0 60,0 60,60');
+    await standAt(page, start!);
+    await tap('Track', 'Start');
+    for (const [leg, place] of rest.entries()) {
+      await standAt(page, place);
+      await page.getByText(`· ${60 * (leg + 1)} m`).waitFor();
+    }
+    await tap('Stop', 'Close into area', 'Save as area');
+    await backTo(0);
+    await visit('Track', 'Track {{day}} {{time}}');
+    await standAt(page, LAKE);
+  });
+
   await test.step('stands', async () => {
     await tap('Stands');
     await visit('Sort and filter');
@@ -167,10 +193,9 @@ test('a Swedish phone shows no English and no cut-off word', async ({
     await visit('Change', 'Propose operation');
     await tap('Stop selecting');
     await openStand('12');
-    await visit('Nyckelbiotop');
-    for (const form of ['Add operation done', 'Propose operation', 'Add comment'])
-      await visit(form);
-    await visit('Delete stand');
+    await visit('Nyckelbiotop', 'Nyckelbiotop');
+    await visit('Add operation done', 'Final felling', 'Save');
+    for (const label of ['Propose operation', 'Add comment', 'Delete stand']) await visit(label);
     await tap('New sample plot');
     await tapMap(page, middleOf('12'));
     await tap('Add {{species}}');
@@ -178,15 +203,28 @@ test('a Swedish phone shows no English and no cut-off word', async ({
   });
 
   await test.step('reshaping', async () => {
-    for (const tool of ['Split', 'Edit boundary']) {
-      await openStand('13');
-      await tap(tool, 'Stop drawing');
-      await backTo(0);
-    }
+    await openStand('13');
+    await tap('Edit boundary', 'Stop drawing');
+    await openStand('11');
+    await tap('Add operation done', 'Final felling', 'Only part of it');
+    for (const end of pathFrom(middleOf('11'), '0,200 0,-200')) await tapMap(page, end);
+    await tap('Next', '11\\.1', 'Save', 'Save felling');
+    await backTo(0);
+    await openStand('11');
+    await tap('Navigate', 'Stop navigating');
     await openStand('17');
     await tap('Merge');
     await tapMap(page, middleOf('18'));
     await tap('Next', 'Merge into stand {{stand}}');
+    await backTo(0);
+  });
+
+  await test.step("a colleague's stand, on taken and protected ground", async () => {
+    const payload = { number: '40', geometry: squareAt(middleOf('9')) };
+    await colleague.push({ entity: 'stand', planId: northLot.id, payload });
+    await visit('Stand {{number}} is newly affected');
+    await openStand('40');
+    await visit('{{pairs}} pairs of stands overlap ({{named}}), so {{area}} is counted twice.');
     await backTo(0);
   });
 
@@ -204,18 +242,23 @@ test('a Swedish phone shows no English and no cut-off word', async ({
 
   await test.step('waiting changes, a conflict and its history', async () => {
     await phone.goOffline();
-    await openStand('3');
-    await tap('Edit');
-    await type('Age', '5000');
-    await look('a refused age');
-    await type('Age', '50');
-    await tap('Save');
-    await page.getByRole('button', { name: named('History') }).waitFor();
-    await backTo(0);
+    for (const stand of ['3', '4']) {
+      await openStand(stand);
+      await tap('Edit');
+      await type('Age', '5000');
+      await look('a refused age');
+      await type('Age', '50');
+      await tap('Save');
+      await page.getByRole('button', { name: named('History') }).waitFor();
+      await backTo(0);
+      await colleague.editStand(northLot.id, stand, { ageYears: 52, heightM: 15 });
+    }
     await visit('Offline');
-    await (await server.api(EDITOR)).editStand(northLot.id, '3', { ageYears: 52, heightM: 15 });
     await phone.goOnline();
-    await tap('Theirs', 'Mine', 'Keep mine');
+    await page.getByRole('dialog').waitFor();
+    await look('conflicts');
+    await tap('Avdelning 3', 'Keep mine', 'Avdelning 4', 'Keep theirs');
+    await backTo(0);
     await openStand('3');
     await visit('History', 'Use again');
     await backTo(0);
@@ -244,19 +287,34 @@ test('a Swedish phone shows no English and no cut-off word', async ({
       'History',
       'Export plan',
       'Delete plan',
-      'Share plan',
       'Devices',
       'Sign out',
       'Delete account',
       'Credits',
     ])
       await visit(row);
+    await tap('Share plan');
+    await type('E-mail address', 'granne@example.com');
+    await tap('Invite', 'Åsa Lindqvist');
+    await backTo(0);
     await tap('Organisations');
     await type('Name of a new organisation', 'Skogslaget');
     await tap('Create organisation');
     await page.getByRole('dialog', { name: 'Skogslaget' }).waitFor();
-    await look('organisation');
+    await type('E-mail address', 'granne@example.com');
+    await tap('Add member');
     await backTo(0);
+  });
+
+  await test.step('the code and both invitations, by mail', async () => {
+    await expect.poll(() => server.mail.messages).toHaveLength(3);
+    const mails = server.mail.messages.map(({ subject, text }) => `${subject}\n${text}`);
+    expect(mails.filter(holdsEnglish)).toEqual([]);
+  });
+
+  await test.step('the tables of a desk', async () => {
+    await page.setViewportSize(DESKTOP);
+    await tap('Stands', 'Notes', 'Settings');
   });
 
   await test.step('the choice of English outlasts a restart', async () => {
@@ -265,5 +323,15 @@ test('a Swedish phone shows no English and no cut-off word', async ({
     await expect(page.getByRole('tab', { name: 'Settings', selected: true })).toBeVisible();
     await expect(page.locator('html')).toHaveAttribute('lang', 'en');
     await expect(page).toHaveTitle(`Settings · ${PLAN} · Tallmo`);
+  });
+
+  await test.step('an account that was deleted elsewhere', async () => {
+    await page.getByRole('button', { name: 'Language' }).click();
+    await page.getByRole('button', { name: 'Svenska' }).click();
+    await page.getByRole('tab', { name: named('Settings') }).waitFor();
+    await page.setViewportSize(SMALL_PHONE);
+    await (await server.api(OWNER)).request('DELETE', '/account');
+    await page.getByRole('button', { name: named('Remove from this device') }).waitFor();
+    await look('deleted account');
   });
 });
