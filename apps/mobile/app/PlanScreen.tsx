@@ -11,11 +11,15 @@ import { errorMessage } from '@/services/httpClient';
 import { usePlanEntry } from '@/stores/plans';
 import { syncStatus$ } from '@/stores/sync';
 import { PlanTabs } from './PlanTabs';
-import { closePlan, openPlan } from './scopes';
+import { holdPlan } from './scopes';
 
 export function PlanScreen({ route: { key, params } }: ScreenProps<'Plan'>) {
-  const leaving = useNavigationState(({ routes }) => !routes.some((route) => route.key === key));
-  return <OpenPlan key={params.planId} planId={params.planId} leaving={leaving} />;
+  const current = useNavigationState(
+    ({ routes }) => routes.find(({ name }) => name === 'Plan')?.key,
+  );
+  // As it slides away it would show the next plan too, and then take that one's map along.
+  if (current && current !== key) return null;
+  return <OpenPlan key={params.planId} planId={params.planId} leaving={!current} />;
 }
 
 /** Downloads the plan if need be, and holds it open until its page starts to slide away. */
@@ -31,11 +35,12 @@ function OpenPlan({ planId, leaving }: { planId: string; leaving: boolean }) {
 
   useEffect(() => {
     if (!wanted) return;
-    openPlan(planId).then(
+    const { opening, release } = holdPlan(planId);
+    opening.then(
       () => setOpened(true),
       (error) => setFailure(errorMessage(error)),
     );
-    return closePlan;
+    return release;
   }, [wanted, planId]);
 
   useEffect(() => {

@@ -28,7 +28,7 @@ const SEARCH_FROM = 4;
 
 export function PlansScreen({ navigation }: ScreenProps<'Plans'>) {
   const plans = usePlans();
-  const recentIds = useValue(recentPlans$);
+  const recentIds = useValue(recentPlans$.get);
   const firstSync = useValue(() => syncStatus$.get().outcome === 'untried');
   const [search, setSearch] = useState('');
   const ordered = useMemo(() => orderPlans(plans, recentIds), [plans, recentIds]);

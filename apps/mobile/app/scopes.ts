@@ -1,6 +1,7 @@
 import { batch } from '@legendapp/state';
 import { coalesce, openReplica, ReplicaError } from '@tallmo/replica';
 import { randomUUID } from 'expo-crypto';
+import { questionStore } from '@/components/kit/dialog';
 import { deleteDatabase, forgetStorageId, openDatabase, storageIdOf } from '@/services/database';
 import { lockDatabase } from '@/services/databaseLock';
 import { onTrackFixes } from '@/services/location/trackUpdates';
@@ -44,6 +45,7 @@ const STORES: Store[] = [
   showClearStore,
   wayfindingStore,
   overlapStore,
+  questionStore,
 ];
 
 /** What keeps the signed-in account from opening. */
@@ -76,6 +78,13 @@ export function closePlan(): void {
     plan.end();
     planScope$.set(undefined);
   });
+}
+
+/** For a plan's page, which may let go only after the next one has begun to open its own. */
+export function holdPlan(planId: string) {
+  const opening = openPlan(planId);
+  const own = openings;
+  return { opening, release: () => void (own === openings && closePlan()) };
 }
 
 /** Gives a function that closes it. */

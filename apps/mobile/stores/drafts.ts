@@ -49,6 +49,7 @@ export interface RecordForm<E extends Entity, Draft> {
   deleteRecord(): Promise<number | undefined>;
   /** While a save or a delete is under way, whether it succeeds. */
   saving(): Promise<boolean> | undefined;
+  /** It never rejects: on a full device the form must still close, and its draft is left. */
   discard(): Promise<void>;
 }
 
@@ -131,6 +132,6 @@ export function useRecordForm<E extends Entity, Draft extends object>(
     save: (...given) => watched(state.form.save(...given)),
     deleteRecord: () => watched(state.form.deleteRecord()),
     saving: () => saving.current,
-    discard: () => state.form.discard(),
+    discard: () => state.form.discard().catch(ignore),
   };
 }

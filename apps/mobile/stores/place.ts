@@ -1,17 +1,16 @@
-import { observable } from '@legendapp/state';
 import { CryptoDigestAlgorithm, digestStringAsync } from 'expo-crypto';
 import { instantStorage } from '@/services/keyValue';
 import type { FormRoute as Route } from './drafts';
 import { plans$ } from './plans';
 import { replica, replica$ } from './replica';
-import type { Store } from './scope';
+import { accountState, type Store } from './scope';
 import { session$ } from './session';
 
 const SHELF = 'place';
 const RECENT_PLANS = 20;
 
 /** The ids of the plans that were last opened or made, latest first. */
-export const recentPlans$ = observable<string[]>([]);
+export const recentPlans$ = accountState<string[]>([]);
 
 // On a full device the place is not worth a message. The next save gives one.
 const ignore = () => {};

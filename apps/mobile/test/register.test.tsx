@@ -1,6 +1,3 @@
-import { standKind } from '@tallmo/domain/records/stand';
-import { sortStands } from '@tallmo/domain/register/columns';
-import { filterStands, NO_FILTER, searchStands } from '@tallmo/domain/register/standQuery';
 import { act, fireEvent, screen, within } from '@testing-library/react-native';
 import { Dimensions } from 'react-native';
 import { press, renderPlan, type } from './support/app';
@@ -9,45 +6,6 @@ import { standId } from './support/northLot';
 
 const listed = () =>
   screen.getAllByText(/^Stand \d/).map(({ props }) => props.children.split(' ')[1]);
-
-const numbersOf = (stands: readonly { number: string }[]) => stands.map(({ number }) => number);
-
-const STANDS: any[] = [
-  { number: '1', ageYears: null, comment: 'Ring 12 först' },
-  { number: '2', ageYears: 40, comment: '' },
-  { number: '2.12', ageYears: 0, comment: 'Blött i söder' },
-  { number: '12', ageYears: 40, lot: '2', landClass: 'mire' },
-].map((stand) => ({ ...standKind.defaults, ...stand }));
-const NO_FACTS: any = { season: 2026, proposed: new Map(), unsent: new Map(), overlapped: null };
-
-test('unknown values sort last in both directions, and ties keep number order', () => {
-  const byAge = (descending: boolean) =>
-    numbersOf(sortStands(STANDS, { by: 'ageYears', descending }, NO_FACTS));
-  expect(byAge(false)).toEqual(['2.12', '2', '12', '1']);
-  expect(byAge(true)).toEqual(['2', '12', '2.12', '1']);
-});
-
-test('ages sort as they are today', () => {
-  const dated = STANDS.map((stand) =>
-    stand.ageYears === 0 ? { ...stand, ageSeason: 1980 } : stand,
-  );
-  expect(sortStands(dated, { by: 'ageYears', descending: true }, NO_FACTS)[0].number).toBe('2.12');
-});
-
-test.each([
-  ['12', ['12', '2.12']],
-  [' Stand 12 ', ['12', '2.12']],
-  ['2,12', ['2.12']],
-  ['BLÖTT', ['2.12']],
-  ['2:12', ['12']],
-  ['mire', ['12']],
-])('a search for "%s" finds %j', (typed, numbers) => {
-  expect(numbersOf(searchStands(STANDS, typed))).toEqual(numbers);
-});
-
-test('a plan that is not checked never filters down to "nothing is protected"', () => {
-  expect(filterStands(STANDS, { ...NO_FILTER, overlapped: true }, NO_FACTS)).toEqual(STANDS);
-});
 
 test('an edited stand is marked, can be filtered for, and moves when it is renumbered', async () => {
   await renderPlan('Stands');

@@ -2,6 +2,7 @@ import { observable, ObservableHint } from '@legendapp/state';
 import { t } from '@tallmo/domain/language';
 import type { ReactNode } from 'react';
 import { Keyboard } from 'react-native';
+import type { Store } from '@/stores/scope';
 import type { ButtonKind } from './Button';
 import type { Option } from './Select';
 
@@ -24,6 +25,11 @@ export interface Question extends Choices<unknown> {
 
 /** The questions that wait for an answer. The first is on screen. */
 export const questions$ = observable<Question[]>([]);
+
+/** A question names the account's data, and its answer would act for whoever signs in next. */
+export const questionStore: Store = {
+  account: ({ own }) => own(() => questions$.peek().forEach(({ answer }) => answer(null))),
+};
 
 /** Asks in a pop-up. Gives the chosen value, or null if the user backs out. */
 export function choose<const Value>(choices: Choices<Value>): Promise<Value | null> {

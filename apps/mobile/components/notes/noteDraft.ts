@@ -1,6 +1,8 @@
 import { asIs, readDraft, type Typed } from '@tallmo/domain/forms/readDraft';
 import type { Fields } from '@tallmo/domain/records/kinds';
+import type { Note } from '@tallmo/domain/records/note';
 import type { RecordForm } from '@/stores/drafts';
+import { recordRef } from '@/stores/plan';
 import { snapshot } from '@/stores/snapshot';
 
 /** It never holds `importedToPlan`, so an author's edit can't take a note out of the plan. */
@@ -32,3 +34,9 @@ const typedIn = (draft: NoteDraft): Typed<'note'> =>
 
 export const readNote = ({ draft, initial }: NoteForm) =>
   readDraft('note', typedIn(draft), initial && typedIn(noteDraftOf(initial)));
+
+/** Goes in the same action that saves what the note has become. */
+export const markMoved = (note: Note | undefined) =>
+  note
+    ? [{ op: 'update', ref: recordRef('note', note.id), fields: { importedToPlan: true } } as const]
+    : [];

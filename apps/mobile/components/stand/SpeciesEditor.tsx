@@ -1,4 +1,3 @@
-import type { StandDraft } from '@tallmo/domain/forms/standDraft';
 import { t } from '@tallmo/domain/language';
 import { mixTotal, SPECIES, SPECIES_LABELS, type SpeciesMix } from '@tallmo/domain/species';
 import { withRemainder } from '@tallmo/domain/standEdits';
@@ -16,14 +15,15 @@ const STEP = 5;
 
 const isShare = (share: number) => Number.isInteger(share) && share >= 0 && share <= 100;
 
-type SpeciesDraft = Pick<StandDraft, 'species' | 'noTrees'>;
-
-interface Props extends SpeciesDraft {
+interface Props {
+  species: SpeciesMix;
+  noTrees: boolean;
   error?: string;
-  onChange(patch: Partial<SpeciesDraft>): void;
+  onChange(mix: SpeciesMix): void;
+  onNoTrees(on: boolean): void;
 }
 
-export function SpeciesEditor({ species: mix, noTrees, error, onChange }: Props) {
+export function SpeciesEditor({ species: mix, noTrees, error, onChange, onNoTrees }: Props) {
   const colors = useTheme().species;
   const total = (
     <Text variant="pill" tone={error ? 'danger' : 'muted'}>
@@ -32,11 +32,7 @@ export function SpeciesEditor({ species: mix, noTrees, error, onChange }: Props)
   );
   return (
     <Card rows title={t('Species')} aside={!noTrees && total}>
-      <SwitchRow
-        label={t('No trees')}
-        value={noTrees}
-        onChange={(on) => onChange({ noTrees: on })}
-      />
+      <SwitchRow label={t('No trees')} value={noTrees} onChange={onNoTrees} />
       {!noTrees &&
         SPECIES.map((species) => (
           <Stepper
@@ -48,13 +44,13 @@ export function SpeciesEditor({ species: mix, noTrees, error, onChange }: Props)
             max={100}
             value={mix[species]}
             error={isShare(mix[species]) ? undefined : t('Use a whole number from 0 to 100')}
-            onChange={(share) => onChange({ species: { ...mix, [species]: share } })}
+            onChange={(share) => onChange({ ...mix, [species]: share })}
           />
         ))}
       {!!error && (
         <CardLine>
           <FieldError message={error} />
-          <Remainder mix={mix} onChange={(species) => onChange({ species })} />
+          <Remainder mix={mix} onChange={onChange} />
         </CardLine>
       )}
     </Card>

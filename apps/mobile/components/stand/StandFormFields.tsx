@@ -1,6 +1,6 @@
 import { formatQuantity, isoDay, parseTypedNumber } from '@tallmo/domain/figures';
 import { DATE_MEASURED, type Reading } from '@tallmo/domain/forms/readDraft';
-import { standDraftOf, type StandDraft } from '@tallmo/domain/forms/standDraft';
+import { standDraftOf, withNoTrees, type StandDraft } from '@tallmo/domain/forms/standDraft';
 import { asShown, DATED_FIGURES, projected } from '@tallmo/domain/growth';
 import { t } from '@tallmo/domain/language';
 import { isFigure } from '@tallmo/domain/records/field';
@@ -77,8 +77,6 @@ export function StandFormFields({ form: { draft, change, initial, ref }, errors 
     <FieldInput key={name} field={fields[name]} hint={hints[name]} {...bind(name)} />
   );
   const figures = PROMINENT_FIELDS.filter((name) => isFigure(fields[name]));
-  const volumeWith = (noTrees?: boolean) =>
-    noTrees !== undefined && { volumeM3Ha: noTrees ? '0' : untouched.volumeM3Ha };
   const numberField = (
     <TextField
       {...bind('number')}
@@ -95,7 +93,8 @@ export function StandFormFields({ form: { draft, change, initial, ref }, errors 
         species={draft.species}
         noTrees={draft.noTrees}
         error={errors.species}
-        onChange={(patch) => change({ ...patch, ...volumeWith(patch.noTrees) })}
+        onChange={(species) => change({ species })}
+        onNoTrees={(on) => change(withNoTrees(draft, on))}
       />
       <Card rows>{figures.map(inputOf)}</Card>
       <Card>

@@ -9,6 +9,8 @@ export interface StandDraft extends Record<PlainField | 'number' | 'comment', st
   /** Kept while `noTrees` is on, so that turning it off again loses nothing. */
   species: SpeciesMix;
   noTrees: boolean;
+  /** Kept likewise, while `volumeM3Ha` is 0. */
+  volumeWithTrees: string | null;
   /** The season whose age and volume the form showed. A draft may be resumed in a later one. */
   season: number;
   measuredOn: string | null;
@@ -21,11 +23,17 @@ export function standDraftOf(given: Partial<StandFields> = {}, season = seasonOf
     number: given.number ?? '',
     species: stand.species ?? mixOf(() => 0),
     noTrees: hasNoTrees(stand),
+    volumeWithTrees: null,
     comment: given.comment ?? '',
     season,
     measuredOn: null,
   };
 }
+
+export const withNoTrees = ({ volumeM3Ha, volumeWithTrees }: StandDraft, noTrees: boolean) =>
+  noTrees
+    ? { noTrees, volumeM3Ha: '0', volumeWithTrees: volumeM3Ha }
+    : { noTrees, volumeM3Ha: volumeWithTrees ?? volumeM3Ha, volumeWithTrees: null };
 
 /** A stand that has no mix may go on having none. */
 const typedIn = (draft: StandDraft, hadMix: boolean): Typed<'stand'> => ({

@@ -2,41 +2,40 @@ import { operationDraftOf, readOperation, seasonIn } from '@tallmo/domain/forms/
 import { asIs, readDraft } from '@tallmo/domain/forms/readDraft';
 import { t } from '@tallmo/domain/language';
 import { wordsOf } from '@tallmo/domain/notes/inbox';
-import type { Note } from '@tallmo/domain/records/note';
-import type { Edit } from '@tallmo/replica';
 import { confirmOperation } from '@/components/authority/confirmOperation';
 import { Card } from '@/components/kit/Card';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { TextField } from '@/components/kit/TextField';
+import { markMoved } from '@/components/notes/noteDraft';
 import { useStandUnder } from '@/components/notes/PlaceRow';
 import { StandChoice } from '@/components/notes/StandChoice';
 import { OperationFormFields } from '@/components/stand/OperationFormFields';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { useRecordForm } from '@/stores/drafts';
-import { recordRef, standById } from '@/stores/plan';
-import { sheetOfNote } from './sheetOfNote';
+import { standById, useRecord } from '@/stores/plan';
 
-/** The note is marked in the same transaction that saves what it has become. */
-const moving = (note: Note) => ({
-  full: true,
-  subtitle: note.title,
-  alongside: (): Edit[] => [
-    { op: 'update', ref: recordRef('note', note.id), fields: { importedToPlan: true } },
-  ],
-});
+/** Its author may delete the note at any time. What has been typed can then still be saved. */
+function useMovedNote(noteId: string) {
+  const note = useRecord('note', noteId);
+  const place = note?.geometry ?? null;
+  const standId = useStandUnder(place)?.id ?? '';
+  const sheet = { full: true, subtitle: note?.title, alongside: () => markMoved(note) };
+  return { place, standId, words: note ? wordsOf(note) : '', dueDate: note?.dueDate, sheet };
+}
 
-function AsOperation({ note }: { note: Note }) {
-  const under = useStandUnder(note.geometry);
+export function NoteAsOperationSheet({ route }: ScreenProps<'NoteAsOperation'>) {
+  const note = useMovedNote(route.params.noteId);
   const form = useRecordForm({ entity: 'operation' }, () =>
     operationDraftOf({
-      standId: under?.id ?? '',
+      standId: note.standId,
       status: 'proposed',
       plannedYear: note.dueDate ? Number.parseInt(note.dueDate) : null,
-      comment: wordsOf(note),
+      comment: note.words,
     }),
   );
   return (
     <RecordFormSheet
-      {...moving(note)}
+      {...note.sheet}
       entity="operation"
       title={t('Propose operation')}
       form={form}
@@ -51,7 +50,7 @@ function AsOperation({ note }: { note: Note }) {
         <>
           <OperationFormFields form={open} errors={errors} />
           <StandChoice
-            place={note.geometry}
+            place={note.place}
             standId={open.draft.standId}
             onChange={(standId) => open.change({ standId })}
           />
@@ -61,15 +60,15 @@ function AsOperation({ note }: { note: Note }) {
   );
 }
 
-function AsComment({ note }: { note: Note }) {
-  const under = useStandUnder(note.geometry);
+export function NoteAsCommentSheet({ route }: ScreenProps<'NoteAsComment'>) {
+  const note = useMovedNote(route.params.noteId);
   const form = useRecordForm({ entity: 'comment' }, () => ({
-    standId: under?.id ?? '',
-    text: wordsOf(note),
+    standId: note.standId,
+    text: note.words,
   }));
   return (
     <RecordFormSheet
-      {...moving(note)}
+      {...note.sheet}
       entity="comment"
       title={t('Add comment')}
       form={form}
@@ -89,7 +88,7 @@ function AsComment({ note }: { note: Note }) {
             />
           </Card>
           <StandChoice
-            place={note.geometry}
+            place={note.place}
             standId={draft.standId}
             onChange={(standId) => change({ standId })}
           />
@@ -98,6 +97,3 @@ function AsComment({ note }: { note: Note }) {
     </RecordFormSheet>
   );
 }
-
-export const NoteAsOperationSheet = sheetOfNote(AsOperation);
-export const NoteAsCommentSheet = sheetOfNote(AsComment);

@@ -5,6 +5,7 @@ import { t } from '@tallmo/domain/language';
 import type { Note } from '@tallmo/domain/records/note';
 import { Card } from '@/components/kit/Card';
 import { confirmDeletion } from '@/components/kit/dialog';
+import type { ScreenProps } from '@/components/kit/navigation';
 import { DangerRow } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
@@ -17,11 +18,11 @@ import { NoteTags } from '@/components/notes/NoteTags';
 import { PhotoGrid } from '@/components/notes/PhotoGrid';
 import { PlaceRow } from '@/components/notes/PlaceRow';
 import { Sketch } from '@/components/notes/Sketch';
+import { RecordGone } from '@/components/stand/RecordFormSheet';
 import { dotted, formatDateTime } from '@/helpers/format';
-import { deleteRecord, useMayWrite } from '@/stores/plan';
+import { deleteRecord, useMayWrite, useRecord } from '@/stores/plan';
 import { replica$ } from '@/stores/replica';
 import { useNameOf } from '@/stores/sync';
-import { sheetOfNote } from './sheetOfNote';
 
 const confirmNoteDeletion = () =>
   confirmDeletion(
@@ -87,4 +88,12 @@ function NoteDetail({ note }: { note: Note }) {
   );
 }
 
-export const NoteSheet = sheetOfNote(NoteDetail);
+export function NoteSheet({ route }: ScreenProps<'Note'>) {
+  const note = useRecord('note', route.params.noteId);
+  if (note) return <NoteDetail key={note.id} note={note} />;
+  return (
+    <Sheet title={t('Note')}>
+      <RecordGone entity="note" />
+    </Sheet>
+  );
+}

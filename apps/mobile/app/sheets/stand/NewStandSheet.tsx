@@ -8,11 +8,12 @@ import { nextStandNumber } from '@tallmo/domain/standEdits';
 import { useEffect, useMemo, useState } from 'react';
 import { confirmTakings, workOut } from '@/components/boundary/reshaping';
 import type { ScreenProps } from '@/components/kit/navigation';
+import { markMoved } from '@/components/notes/noteDraft';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { StandFormFields } from '@/components/stand/StandFormFields';
 import { toastUndoable } from '@/components/sync/undo';
 import { useRecordForm, type RecordForm } from '@/stores/drafts';
-import { recordRef, useRecord, useRecords } from '@/stores/plan';
+import { useRecord, useRecords } from '@/stores/plan';
 
 export function NewStandSheet({ route, navigation }: ScreenProps<'NewStand'>) {
   const { geometry, standId, comment, fromNoteId } = route.params;
@@ -40,9 +41,7 @@ export function NewStandSheet({ route, navigation }: ScreenProps<'NewStand'>) {
       tool: 'newStand',
       standId: id,
       fields: { ...fields, geometry },
-      also: note && [
-        { op: 'update', ref: recordRef('note', note.id), fields: { importedToPlan: true } },
-      ],
+      also: markMoved(note),
     });
 
   async function save(open: RecordForm<'stand', StandDraft>, fields: Partial<StandFields>) {
