@@ -1,4 +1,3 @@
-import { useValue } from '@legendapp/state/react';
 import { useNavigationState } from '@react-navigation/native';
 import { t } from '@tallmo/domain/language';
 import { useEffect, useState } from 'react';
@@ -9,7 +8,7 @@ import { toast } from '@/components/kit/toast';
 import { PlanDownload } from '@/components/plans/PlanDownload';
 import { errorMessage } from '@/services/httpClient';
 import { usePlanEntry } from '@/stores/plans';
-import { syncStatus$ } from '@/stores/sync';
+import { useAwaitsFirstSync } from '@/stores/sync';
 import { PlanTabs } from './PlanTabs';
 import { holdPlan } from './scopes';
 
@@ -28,7 +27,7 @@ function OpenPlan({ planId, leaving }: { planId: string; leaving: boolean }) {
   const [opened, setOpened] = useState(false);
   const [failure, setFailure] = useState<string>();
   // A link can name a plan that this device has yet to hear of.
-  const firstSync = useValue(() => syncStatus$.get().outcome === 'untried');
+  const firstSync = useAwaitsFirstSync();
   const removed = !plan && (opened || !firstSync);
   const lost = removed || (opened && plan?.records === 'absent');
   const wanted = !leaving && !lost && !failure && (opened || plan?.records === 'here');

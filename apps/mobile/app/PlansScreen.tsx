@@ -21,7 +21,7 @@ import { size } from '@/constants/theme';
 import { recentPlans$ } from '@/stores/place';
 import { usePlans } from '@/stores/plans';
 import { useDeletedPlans, useOrganisations } from '@/stores/serverList';
-import { syncStatus$ } from '@/stores/sync';
+import { useAwaitsFirstSync } from '@/stores/sync';
 
 /** Fewer plans than this fit on one screen. */
 const SEARCH_FROM = 4;
@@ -29,7 +29,7 @@ const SEARCH_FROM = 4;
 export function PlansScreen({ navigation }: ScreenProps<'Plans'>) {
   const plans = usePlans();
   const recentIds = useValue(recentPlans$.get);
-  const firstSync = useValue(() => syncStatus$.get().outcome === 'untried');
+  const firstSync = useAwaitsFirstSync();
   const [search, setSearch] = useState('');
   const ordered = useMemo(() => orderPlans(plans, recentIds), [plans, recentIds]);
   const found = useMemo(() => searchPlans(ordered, search), [ordered, search]);

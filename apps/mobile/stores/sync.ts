@@ -54,6 +54,8 @@ export const isOffline = () => syncStatus$.get().outcome === 'offline';
 
 export const useSyncStatus = () => useValue(syncStatus$.get);
 export const useOffline = () => useValue(isOffline);
+/** Until then, the account may have plans that this device has not heard of. */
+export const useAwaitsFirstSync = () => useValue(() => syncStatus$.get().outcome === 'untried');
 export const useWaiting = () => useValue(waiting$.get);
 
 /** Whether the action changes this record, or what is on this stand. */

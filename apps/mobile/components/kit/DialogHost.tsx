@@ -52,8 +52,8 @@ function Popup({ title, message, content, choices, cancelLabel = t('Cancel'), an
           </Stack>
           {content}
           <Stack gap="sm">
-            {choices.map(({ value, label, kind }) => (
-              <Button key={label} label={label} kind={kind} onPress={() => answer(value)} />
+            {choices.map(({ value, label, kind }, place) => (
+              <Button key={place} label={label} kind={kind} onPress={() => answer(value)} />
             ))}
             {cancelLabel !== null && (
               <Button kind="secondary" label={cancelLabel} onPress={cancel} />

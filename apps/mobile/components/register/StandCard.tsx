@@ -8,7 +8,7 @@ import type { StandFacts } from '@tallmo/domain/register/standQuery';
 import { StyleSheet } from 'react-native';
 import { Card } from '@/components/kit/Card';
 import { Icon } from '@/components/kit/Icon';
-import { SpeciesBar } from '@/components/kit/ShareBar';
+import { SpeciesBar } from '@/components/kit/SpeciesBar';
 import { Stack } from '@/components/kit/Stack';
 import { Tag } from '@/components/kit/Tag';
 import { DetailText, Text } from '@/components/kit/Text';

@@ -9,7 +9,7 @@ import {
   wordedFields,
 } from '@tallmo/domain/wording/fields';
 import { StyleSheet } from 'react-native';
-import { SpeciesBar } from '@/components/kit/ShareBar';
+import { SpeciesBar } from '@/components/kit/SpeciesBar';
 import { Stack } from '@/components/kit/Stack';
 import { DetailText, Text } from '@/components/kit/Text';
 

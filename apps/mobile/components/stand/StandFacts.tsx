@@ -18,7 +18,7 @@ import { Card, CardLine } from '@/components/kit/Card';
 import { Figures } from '@/components/kit/Figures';
 import { Fold } from '@/components/kit/Fold';
 import { Row } from '@/components/kit/Row';
-import { SpeciesBar } from '@/components/kit/ShareBar';
+import { SpeciesBar } from '@/components/kit/SpeciesBar';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { space } from '@/constants/theme';

@@ -9,7 +9,7 @@ import type { Position } from 'geojson';
 import { useMemo } from 'react';
 import { View } from 'react-native';
 import { Path } from 'react-native-svg';
-import { ShareKey } from '@/components/kit/ShareBar';
+import { ColorKey } from '@/components/kit/SpeciesBar';
 import { StillPicture } from '@/components/kit/StillPicture';
 import { makeStyles, radius, size, space, useTheme } from '@/constants/theme';
 import { usePlanView } from '@/stores/plan';
@@ -59,8 +59,8 @@ export function BothShapes({ dispute }: { dispute: Dispute }) {
           <Path {...line} d={paths.theirs} stroke={colors.info} strokeDasharray={space.xs} />
         </StillPicture>
       </View>
-      <ShareKey
-        shares={[
+      <ColorKey
+        items={[
           { label: t('Mine, solid'), color: colors.accent },
           { label: t('Theirs, dashed'), color: colors.info },
         ]}

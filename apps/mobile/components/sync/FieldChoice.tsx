@@ -7,7 +7,7 @@ import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { useLargeText } from '@/components/kit/layout';
 import { RadioMark } from '@/components/kit/RadioRows';
-import { ShareKey, SpeciesBar } from '@/components/kit/ShareBar';
+import { ColorKey, SpeciesBar } from '@/components/kit/SpeciesBar';
 import { Stack } from '@/components/kit/Stack';
 import { DetailText, Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
@@ -113,7 +113,7 @@ function SpeciesOrder({ dispute }: { dispute: Dispute }) {
   );
   const named = SPECIES.slice(0, Math.max(...figures));
   return (
-    <ShareKey shares={named.map((one) => ({ label: SPECIES_LABELS[one], color: colors[one] }))} />
+    <ColorKey items={named.map((one) => ({ label: SPECIES_LABELS[one], color: colors[one] }))} />
   );
 }
 

@@ -10,11 +10,16 @@ import { syncWithPhotos, unsentPhotoCount, useUnsentPhotoCount } from '@/stores/
 import { useSyncStatus, waiting$ } from '@/stores/sync';
 import { photosWaiting, SYNC_TROUBLE } from './syncWords';
 
-async function syncAndTell() {
+/** Gives whether it synced. */
+async function syncOrWarn() {
   const outcome = await syncWithPhotos();
   const trouble = SYNC_TROUBLE[outcome];
   if (trouble) toast(trouble, 'danger');
-  if (outcome !== 'synced') return;
+  return outcome === 'synced';
+}
+
+async function syncAndTell() {
+  if (!(await syncOrWarn())) return;
   const left = waiting$.peek().length;
   const photos = unsentPhotoCount();
   if (left > 0)
@@ -51,9 +56,6 @@ export function SyncNowRow() {
 }
 
 export function SyncNowButton({ grow }: { grow?: boolean }) {
-  const { run, busy } = useAction(async () => {
-    const trouble = SYNC_TROUBLE[await syncWithPhotos()];
-    if (trouble) toast(trouble, 'danger');
-  });
+  const { run, busy } = useAction(syncOrWarn);
   return <Button grow={grow} label={t('Sync now')} busy={busy} onPress={run} />;
 }

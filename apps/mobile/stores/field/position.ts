@@ -7,7 +7,7 @@ import type { Store } from '../scope';
 import { snapshot } from '../snapshot';
 import { access$, useInForeground } from './locationAccess';
 
-export interface Position extends Fix {
+interface Position extends Fix {
   stale: boolean;
 }
 

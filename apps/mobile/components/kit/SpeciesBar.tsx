@@ -5,22 +5,22 @@ import { Swatch } from './Icon';
 import { Stack } from './Stack';
 import { Text } from './Text';
 
-export interface Share {
-  /** The legend's words, as "Pine 70 %". */
-  label: string;
-  amount: number;
-  color: string;
-}
-
 interface Props {
-  shares: readonly Share[];
+  /** Null, for bare land, draws an empty bar. */
+  mix: SpeciesMix | null;
   legend?: boolean;
   thin?: boolean;
 }
 
-export function ShareBar({ shares, legend = true, thin }: Props) {
+export function SpeciesBar({ mix, legend = true, thin }: Props) {
   const styles = useStyles();
-  const shown = shares.filter(({ amount }) => amount > 0);
+  const colors = useTheme().species;
+  const shown = SPECIES.flatMap((species) => {
+    const amount = mix?.[species] ?? 0;
+    return amount > 0
+      ? { label: `${SPECIES_LABELS[species]} ${amount} %`, amount, color: colors[species] }
+      : [];
+  });
   const words = shown.map(({ label }) => label).join(', ');
   return (
     <Stack gap="sm">
@@ -35,15 +35,15 @@ export function ShareBar({ shares, legend = true, thin }: Props) {
           <View key={label} style={{ flexGrow: amount * 100, backgroundColor: color }} />
         ))}
       </View>
-      {legend && <ShareKey shares={shown} />}
+      {legend && <ColorKey items={shown} />}
     </Stack>
   );
 }
 
-export function ShareKey({ shares }: { shares: readonly Omit<Share, 'amount'>[] }) {
+export function ColorKey({ items }: { items: readonly { label: string; color: string }[] }) {
   return (
     <View style={useStyles().legend}>
-      {shares.map(({ label, color }) => (
+      {items.map(({ label, color }) => (
         <Stack key={label} row gap="xs">
           <Swatch color={color} />
           <Text variant="value">{label}</Text>
@@ -51,25 +51,6 @@ export function ShareKey({ shares }: { shares: readonly Omit<Share, 'amount'>[] 
       ))}
     </View>
   );
-}
-
-interface SpeciesBarProps {
-  /** Null, for bare land, draws an empty bar. */
-  mix: SpeciesMix | null;
-  legend?: boolean;
-  thin?: boolean;
-}
-
-export function SpeciesBar({ mix, ...props }: SpeciesBarProps) {
-  const colors = useTheme().species;
-  const shares = mix
-    ? SPECIES.map((species) => ({
-        label: `${SPECIES_LABELS[species]} ${mix[species]} %`,
-        amount: mix[species],
-        color: colors[species],
-      }))
-    : [];
-  return <ShareBar {...props} shares={shares} />;
 }
 
 const useStyles = makeStyles(({ colors }) => ({
