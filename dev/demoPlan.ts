@@ -1,10 +1,11 @@
 import { Readable } from 'node:stream';
 import { transaction } from '@tallmo/server/db/pool';
 import { commandRefusal, withPlanFile } from '@tallmo/server/import/planFile';
+import type { WrittenStand } from '@tallmo/server/import/spool';
 import { storeWhileReading, type Reading } from '@tallmo/server/import/storeWhileReading';
 import { loadLayer } from '@tallmo/server/layers/load';
 import { saveMember } from '@tallmo/server/members/queries';
-import { createPlan, fillPlan, type NewStand } from '@tallmo/server/plans/newPlans';
+import { createPlan, fillPlan } from '@tallmo/server/plans/newPlans';
 import type { Pool } from 'pg';
 import { inRoot } from './paths';
 import { accountFor, EDITOR, OWNER, VIEWER } from './testLogins';
@@ -17,7 +18,7 @@ export interface SeededPlan {
   name: string;
 }
 
-let northLotStands: Promise<{ stored: NewStand[][] }> | undefined;
+let northLotStands: Promise<{ stored: WrittenStand[][] }> | undefined;
 
 // Read once, since starting the reader takes longer than most tests.
 function readNorthLot() {

@@ -5,7 +5,8 @@ import { standKind } from '@tallmo/domain/records/stand';
 import { mixFromAmounts, mixOf } from '@tallmo/domain/species';
 import { ensureAccount } from '@tallmo/server/auth/accounts';
 import { transaction } from '@tallmo/server/db/pool';
-import { createPlan, fillPlan, type NewStand } from '@tallmo/server/plans/newPlans';
+import { writtenOut, type NewStand } from '@tallmo/server/import/spool';
+import { createPlan, fillPlan } from '@tallmo/server/plans/newPlans';
 import type { Feature, Position } from 'geojson';
 import type { Pool } from 'pg';
 import seedrandom from 'seedrandom';
@@ -75,7 +76,8 @@ function* inChunks(features: Feature<Boundary>[]) {
         ...operation,
       }));
       const figures = boundaryFigures(geometry);
-      return { ...standKind.defaults, ...properties, ...figures, geometry, operations } as NewStand;
+      const stand = { ...standKind.defaults, ...properties, ...figures, geometry, operations };
+      return writtenOut(stand as NewStand);
     });
   }
 }

@@ -1,10 +1,14 @@
+import { MAX_TILE_ZOOM } from '@tallmo/domain/maps/basemaps';
 import { z } from 'zod';
-import { layerSettings } from './layers/settings';
-import { tileSettings } from './tiles/settings';
 
 function whole(min: number, max: number) {
   const error = `must be a whole number from ${min} to ${max}`;
   return z.coerce.number(error).int(error).min(min, error).max(max, error);
+}
+
+function seconds(min: number, max: number) {
+  const error = `must be a number of seconds from ${min} to ${max}`;
+  return z.coerce.number(error).min(min, error).max(max, error);
 }
 
 const address = (protocol: RegExp, example: string) =>
@@ -27,10 +31,22 @@ const proxy = z.union(
 );
 
 const accountLimit = whole(1, 1_000_000_000);
+const text = z.string().trim().optional();
+const zoom = whole(0, MAX_TILE_ZOOM).optional();
+const flag = z.stringbool('must be true or false').optional();
 
 const databaseSchema = z.object({
   DATABASE_URL: address(/^postgres(ql)?$/, 'postgres://user:password@host/database'),
   DATABASE_POOL_SIZE: whole(1, 1_000).default(10),
+});
+
+const layerSchema = z.object({
+  AUTHORITY_URL: address(
+    /^https?$/,
+    'https://user:password@host/arcgis/rest/services/Folder',
+  ).default('https://geodpags.skogsstyrelsen.se/arcgis/rest/services/Geodataportal'),
+  /** The path of a JSON file that adds layers. */
+  AUTHORITY_LAYERS: z.string().optional(),
 });
 
 const schema = databaseSchema.extend({
@@ -61,11 +77,21 @@ const schema = databaseSchema.extend({
   ACCOUNT_LOOSE_PHOTO_MB: accountLimit.default(200),
   ACCOUNT_DAILY_PUSH_MB: accountLimit.default(2_000),
   ACCOUNT_REJECTIONS: accountLimit.default(10_000),
-  ...layerSettings,
-  ...tileSettings,
+  ...layerSchema.shape,
+  AUTHORITY_CACHE_SECONDS: seconds(0, 3_600).default(10),
+  AUTHORITY_TIMEOUT_SECONDS: seconds(1, 19).default(17),
+  BASEMAP_TOPOGRAPHIC: text,
+  BASEMAP_TOPOGRAPHIC_ATTRIBUTION: text,
+  BASEMAP_TOPOGRAPHIC_MAX_ZOOM: zoom,
+  BASEMAP_TOPOGRAPHIC_OFFLINE: flag,
+  BASEMAP_AERIAL: text,
+  BASEMAP_AERIAL_ATTRIBUTION: text,
+  BASEMAP_AERIAL_MAX_ZOOM: zoom,
+  BASEMAP_AERIAL_OFFLINE: flag,
 });
 
 export type DatabaseSettings = z.output<typeof databaseSchema>;
+export type LayerSettings = z.output<typeof layerSchema>;
 export type Settings = z.output<typeof schema>;
 
 /** Names every fault at once, and never a value, as it may hold a password. */
@@ -83,4 +109,4 @@ export const readSettings = (env: NodeJS.ProcessEnv): Settings => read(schema, e
 export const readDatabaseSettings = (env: NodeJS.ProcessEnv): DatabaseSettings =>
   read(databaseSchema, env);
 
-export const readLayerSettings = (env: NodeJS.ProcessEnv) => read(z.object(layerSettings), env);
+export const readLayerSettings = (env: NodeJS.ProcessEnv) => read(layerSchema, env);

@@ -100,15 +100,14 @@ test('remains get their facts from their table, and a bad file leaves them in pl
 
   const whole = readFileSync(REMAINS);
   const BAD = {
-    'is cut off': written('cut.gpkg', whole.subarray(0, whole.length * 0.9)),
+    'cut.gpkg is cut off': written('cut.gpkg', whole.subarray(0, whole.length * 0.9)),
     'Nothing in far.json lies in SE': written('far.json', rectangle([60, 15, 61, 16])),
     'holds no shapes': inData('register.csv'),
     'There is no file': 'missing.gpkg',
   };
   for (const [message, file] of Object.entries(BAD)) {
-    await expect(load('ancient-remains', [file])).rejects.toThrow(message);
+    await expect(load('ancient-remains', [REMAINS, file])).rejects.toThrow(message);
   }
-  await expect(load('ancient-remains', [REMAINS, BAD['is cut off']])).rejects.toThrow('cut.gpkg');
   await expect(load('ancient-remains', [REMAINS], { covers: 'Narnia' })).rejects.toThrow(
     '--covers',
   );
@@ -132,6 +131,20 @@ test('a large site, and the ground that is covered, are cut to the box', async (
   expect(`${boxOf(reply.features[0].geometry)}`).toBe(NORTH_LOT);
   expect(boxOf(reply.covers)).toEqual([15.2, 60.62, 15.23, 60.66]);
   expect((await get('natura-2000', '15.1,60.6,15.2,60.7')).covers).toBeUndefined();
+});
+
+test('a site of very many points is cut in the same way', async () => {
+  const ring = Array.from({ length: 100_001 }, (_, at) => {
+    const angle = (at / 50_000) * Math.PI;
+    return [15.23 + Math.cos(angle), 60.64 + Math.sin(angle) / 2];
+  });
+  const site = { type: 'Feature', geometry: { type: 'Polygon', coordinates: [ring] } };
+  await load('natura-2000', [written('round.json', JSON.stringify(site))]);
+  const { features, covers } = await get('natura-2000');
+  expect([features.map(({ geometry }) => `${boxOf(geometry)}`), covers]).toEqual([
+    [NORTH_LOT],
+    undefined,
+  ]);
 });
 
 test('tallmo check says what answered, and fails on what did not', async () => {

@@ -9,6 +9,7 @@ import { ZipFile } from 'yazl';
 import { transaction, type Queryable } from '../db/pool';
 import { runJob } from '../files/jobs';
 import { refuse } from '../http/errors';
+import { IN_ONE_SNAPSHOT } from '../sync/pull/page';
 import { TABLES } from '../sync/store/tables';
 
 const ROWS_AT_ONCE: Partial<Record<Entity, number>> = { track: 5, note: 20 };
@@ -19,16 +20,22 @@ function recordsOf(entity: Entity): string {
   if (entity === 'stand') {
     more.push('(SELECT geometry FROM stand_boundaries WHERE plan_id = $1 AND stand_id = r.id)');
   }
-  const onLiveStand =
-    'AND r.stand_id IN (SELECT id FROM stands WHERE plan_id = $1 AND NOT deleted)';
+  const chosen = '($2::uuid[] IS NULL OR id = ANY($2))';
+  const onChosenStand = `r.stand_id IN (SELECT id FROM stands WHERE plan_id = $1 AND NOT deleted AND ${chosen})`;
   return `SELECT ${dataJson(...more)}::text AS json FROM ${name} r
-    WHERE r.${planColumn} = $1 AND NOT r.deleted ${'standId' in kindOf(entity).fields ? onLiveStand : ''}`;
+    WHERE r.${planColumn} = $1 AND NOT r.deleted AND ${'standId' in kindOf(entity).fields ? onChosenStand : chosen}`;
 }
 
 /** One file a kind, with one record a line, so that no plan is ever whole in the server's memory. */
-async function spool(db: Queryable, planId: string, entity: Entity, path: string) {
+async function spool(
+  db: Queryable,
+  planId: string,
+  { standIds }: ExportRequest,
+  entity: Entity,
+  path: string,
+) {
   await writeFile(path, '');
-  await db.query(`DECLARE records NO SCROLL CURSOR FOR ${recordsOf(entity)}`, [planId]);
+  await db.query(`DECLARE records NO SCROLL CURSOR FOR ${recordsOf(entity)}`, [planId, standIds]);
   for (;;) {
     const { rows } = await db.query<{ json: string }>(
       `FETCH ${ROWS_AT_ONCE[entity] ?? 100} FROM records`,
@@ -49,7 +56,7 @@ export async function prepareExport(
   const isWhole = request.format === 'whole';
   async function snapshot(db: Queryable) {
     for (const entity of isWhole ? ENTITIES : (['stand', 'operation'] as const)) {
-      await spool(db, planId, entity, join(scratch, entity));
+      await spool(db, planId, request, entity, join(scratch, entity));
     }
     return db.query<{ key: string; name: string }>(
       `SELECT key, 'photos/' || key || CASE media_type WHEN 'image/png' THEN '.png' ELSE '.jpg' END AS name
@@ -57,12 +64,12 @@ export async function prepareExport(
       [planId, isWhole],
     );
   }
-  const { rows: photos } = await transaction(
-    pool,
-    snapshot,
-    'BEGIN ISOLATION LEVEL REPEATABLE READ',
+  const { rows: photos } = await transaction(pool, snapshot, IN_ONE_SNAPSHOT);
+  const files = await runJob(
+    'writeExport',
+    { format: request.format, photos, scratch },
+    { cancel },
   );
-  const files = await runJob('writeExport', { ...request, photos, scratch }, { cancel });
   if (files.length === 0) throw refuse('nothing_to_export');
 
   return async function sendTo(output: Writable) {

@@ -4,9 +4,7 @@ import { requireUser, userOf } from '../auth/requireUser';
 import type { Context } from '../context';
 import { admit, inTurn } from '../files/turns';
 import { parseRequest } from '../http/errors';
-import { hangUpSignal } from '../http/hangUp';
 import { jsonBody } from '../http/jsonBody';
-import { withScratch } from '../import/spool';
 import { requireMember } from '../plans/access';
 import { prepareExport } from './exportPlan';
 
@@ -23,13 +21,9 @@ export function exportRoutes(context: Context): Router {
       await requireMember(context.pool, planId, userId);
       const wanted = parseRequest(exportRequest, request.body ?? {});
 
-      const hungUp = hangUpSignal(response);
-      async function answer(scratch: string) {
-        const sendTo = await inTurn(prepareExport, context.pool, planId, wanted, scratch, hungUp);
+      await admit(response, async (scratch, cancel) => {
+        const sendTo = await inTurn(prepareExport, context.pool, planId, wanted, scratch, cancel);
         await sendTo(response.attachment('plan.zip'));
-      }
-      await admit(userId, () => withScratch(answer)).catch((error: unknown) => {
-        if (!hungUp.aborted) throw error;
       });
     },
   );

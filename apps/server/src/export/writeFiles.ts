@@ -21,7 +21,7 @@ import { matchName } from '../import/reader/columnNames';
 import type { SourceFile } from '../import/table';
 import { openDraft, type Column, type DraftTable } from './draft';
 
-export interface WriteRequest extends ExportRequest {
+export interface WriteRequest extends Pick<ExportRequest, 'format'> {
   /** With their names in the zip. */
   photos: { key: string; name: string }[];
   scratch: string;
@@ -43,12 +43,8 @@ async function* spooled<E extends Entity>(scratch: string, entity: E): AsyncGene
 }
 
 /** The stands in their order, and their operations. Boundaries wait on the disk. */
-async function readStands({ scratch, standIds }: WriteRequest, folder: string) {
-  const [wanted, stands, operations] = [
-    standIds && new Set(standIds),
-    [] as Stand[],
-    [] as Spooled<'operation'>[],
-  ];
+async function readStands({ scratch }: WriteRequest, folder: string) {
+  const [stands, operations] = [[] as Stand[], [] as Spooled<'operation'>[]];
   const shapes = new Database(join(folder, 'shapes'));
   shapes.exec('CREATE TABLE shapes (id PRIMARY KEY, json); BEGIN');
   const [put, get] = [
@@ -56,7 +52,6 @@ async function readStands({ scratch, standIds }: WriteRequest, folder: string) {
     shapes.prepare('SELECT json FROM shapes WHERE id = ?'),
   ];
   for await (const { geometry, ...stand } of spooled(scratch, 'stand')) {
-    if (wanted && !wanted.has(stand.id)) continue;
     put.run([stand.id, JSON.stringify(polygonsOf(geometry))]);
     stands.push(stand as unknown as Stand);
   }
@@ -235,12 +230,12 @@ async function writeGeoPackage(request: WriteRequest, folder: string): Promise<s
   const files = ['plan.gpkg'];
   for await (const note of all('note')) {
     const name = sketchOf(note);
-    if (name)
-      await writeFile(
-        join(folder, name),
-        sketchSvg(note.sketchPath ?? '', photos.get(note.sketchMapKey)),
-      );
-    if (name) files.push(name);
+    if (!name) continue;
+    await writeFile(
+      join(folder, name),
+      sketchSvg(note.sketchPath ?? '', photos.get(note.sketchMapKey)),
+    );
+    files.push(name);
   }
   return files;
 }

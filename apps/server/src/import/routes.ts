@@ -7,12 +7,10 @@ import type { Context } from '../context';
 import { transaction } from '../db/pool';
 import { admit, inTurn } from '../files/turns';
 import { refuse } from '../http/errors';
-import { hangUpSignal } from '../http/hangUp';
-import { runJob, warmWorker } from '../files/jobs';
+import { runJob } from '../files/jobs';
 import { requireMember } from '../plans/access';
 import { fillPlan } from '../plans/newPlans';
 import type { ReadRequest } from './reader/readPlan';
-import { withScratch } from './spool';
 import { storeWhileReading, type Reading } from './storeWhileReading';
 import { receiveFiles } from './upload';
 
@@ -67,16 +65,9 @@ export function importRoutes(context: Context): Router {
       if (!mayWrite(role, 'stand')) throw refuse('viewer_imports');
       await allowImport(context.pool, context.settings, planId);
 
-      const hungUp = hangUpSignal(response);
-      async function answer(scratch: string) {
-        // Multer would wait for good for an upload that has already been cut off.
-        hungUp.throwIfAborted();
-        warmWorker();
+      await admit(response, async (scratch, cancel) => {
         const files = await receiveFiles(request, response, scratch);
-        await inTurn(() => reply({ planId, files, cancel: hungUp }, response));
-      }
-      await admit(userId, () => withScratch(answer)).catch((error: Error) => {
-        if (error.name !== 'AbortError') throw error;
+        await inTurn(() => reply({ planId, files, cancel }, response));
       });
     };
 

@@ -2,9 +2,8 @@ import { once } from 'node:events';
 import { Readable } from 'node:stream';
 import type { ImportPreview } from '@tallmo/domain/transfer/wire';
 import { runJob } from '../files/jobs';
-import type { WrittenStand } from '../plans/newPlans';
 import type { ReadRequest } from './reader/readPlan';
-import { readChunk } from './spool';
+import { readChunk, type WrittenStand } from './spool';
 
 export interface Reading {
   /** They come as they are read. If the files then turn out to have errors, this throws. */

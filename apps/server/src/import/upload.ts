@@ -9,6 +9,7 @@ import type { ReadRequest } from './reader/readPlan';
 /** Room for the options and the multipart framing. */
 const FORM_BYTES = 100_000;
 
+const tooLarge = () => refuse('import_too_large', { mb: LIMITS.importBytes / 1e6 });
 const malformed = () =>
   refuse('invalid_request', {
     fault: 'Send a form with the file "boundaries", and optionally "register" and "options".',
@@ -29,7 +30,7 @@ export async function receiveFiles(
   scratch: string,
 ): Promise<ReadRequest> {
   if (Number(request.get('Content-Length')) > LIMITS.importBytes + FORM_BYTES) {
-    throw refuse('import_too_large', { mb: LIMITS.importBytes / 1e6 });
+    throw tooLarge();
   }
   const receive = multer({
     dest: scratch,
@@ -44,7 +45,7 @@ export async function receiveFiles(
 
   const fault = await new Promise<unknown>((done) => receive(request, response, done));
   if (fault instanceof MulterError && fault.code === 'LIMIT_FILE_SIZE') {
-    throw refuse('import_too_large', { mb: LIMITS.importBytes / 1e6 });
+    throw tooLarge();
   }
   // A full disk is the server's fault, and all else the form's.
   if (fault) throw 'syscall' in Object(fault) ? fault : malformed();

@@ -10,8 +10,9 @@ import { transaction } from '../db/pool';
 import { runJob } from '../files/jobs';
 import { commandRefusal, sourceFile } from '../import/planFile';
 import { withScratch } from '../import/spool';
+import type { LayerSettings } from '../settings';
 import type { LayerFilesRequest, LayerRow } from './readFiles';
-import { missingColumns, readSources, type LayerSettings } from './sources';
+import { missingColumns, readSources } from './sources';
 
 export interface LoadOptions {
   /** A country code, or the path of a file with an outline. */

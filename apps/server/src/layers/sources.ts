@@ -4,7 +4,7 @@ import { authorityLayer, catalogue, catalogueOf } from '@tallmo/domain/authority
 import { SWEDISH_FILE_LAYERS, SWEDISH_LAYERS } from '@tallmo/domain/authority/swedishLayers';
 import { z } from 'zod';
 import { takeBasicLogin } from '../http/basicLogin';
-import type { Settings } from '../settings';
+import type { LayerSettings } from '../settings';
 import { textFrom } from '../textFrom';
 
 /** Where one layer comes from. None of this reaches a device. */
@@ -68,8 +68,6 @@ export function missingColumns({ fields }: LayerEntry, columns: string[]): strin
     names.some((name) => present.has(name.toLowerCase())) ? [] : names.slice(0, 1),
   );
 }
-
-export type LayerSettings = Pick<Settings, 'AUTHORITY_URL' | 'AUTHORITY_LAYERS'>;
 
 export function readSources(settings: LayerSettings) {
   const { swedishLayers, omissions, layers } = readLayersFile(settings.AUTHORITY_LAYERS);

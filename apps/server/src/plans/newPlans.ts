@@ -1,14 +1,13 @@
 import { randomUUID } from 'node:crypto';
-import type { BoundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
-import { boundaryTexts, type BoundaryTexts } from '@tallmo/domain/geo/packing';
 import { LIMITS } from '@tallmo/domain/limits';
 import { placementAfter } from '@tallmo/domain/ownership';
 import { checkPayload, completeRecord } from '@tallmo/domain/records/checkPayload';
-import type { Entity, Fields, Values } from '@tallmo/domain/records/kinds';
+import type { Entity, Values } from '@tallmo/domain/records/kinds';
 import { mayWrite } from '@tallmo/domain/roles';
 import pLimit from 'p-limit';
 import type { Queryable } from '../db/pool';
 import { refuse } from '../http/errors';
+import type { WrittenStand } from '../import/spool';
 import { createRecord } from '../sync/push/apply';
 import { emptyBatch } from '../sync/push/batch';
 import { commitBatch, writeBatch } from '../sync/push/commit';
@@ -17,22 +16,6 @@ import { lockPlans, readerIds } from './access';
 import { summarisePlan } from './lifecycle';
 
 const CHUNKS_AT_ONCE = 3;
-
-/** A stand that has passed the domain's checks, with its boundary's figures worked out. */
-export interface NewStand extends Fields<'stand'>, BoundaryFigures {
-  operations: Omit<Fields<'operation'>, 'standId'>[];
-}
-
-/** The same as an import's worker writes it out, so that the server need not touch a vertex. */
-export type WrittenStand = [values: Values, operations: NewStand['operations'], BoundaryTexts];
-
-const writtenOut = ({ geometry, operations, ...values }: NewStand): WrittenStand => [
-  values,
-  operations,
-  boundaryTexts(geometry),
-];
-
-type Chunk = (NewStand | WrittenStand)[];
 
 /** Makes an empty plan, in the caller's transaction, and returns its id. */
 export async function createPlan(
@@ -61,7 +44,7 @@ export async function fillPlan(
   db: Queryable,
   planId: string,
   userId: string,
-  chunks: Iterable<Chunk> | AsyncIterable<Chunk>,
+  chunks: Iterable<WrittenStand[]> | AsyncIterable<WrittenStand[]>,
 ): Promise<string[]> {
   const plans = await lockPlans(db, [planId], userId);
   const plan = plans.get(planId);
@@ -73,7 +56,7 @@ export async function fillPlan(
   const inTurn = pLimit(1);
   const queued = { query: (...asked: [string]) => inTurn(() => db.query(...asked)) } as Queryable;
   const action = randomUUID();
-  async function store(stands: Chunk) {
+  async function store(stands: WrittenStand[]) {
     const batch = emptyBatch(userId, plans);
     function add(entity: Entity, values: Values) {
       const id = randomUUID();
@@ -85,8 +68,7 @@ export async function fillPlan(
       });
       return id;
     }
-    const boundaries = stands.map((stand) => {
-      const [values, operations, texts] = Array.isArray(stand) ? stand : writtenOut(stand);
+    const boundaries = stands.map(([values, operations, texts]) => {
       const standId = add('stand', values);
       for (const operation of operations) add('operation', { ...operation, standId });
       return { planId, id: standId, ...texts };

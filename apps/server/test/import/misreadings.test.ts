@@ -21,6 +21,7 @@ import {
   type TestFile,
 } from './files';
 import { shapefile } from './shapefile';
+import * as xml from './xmlFiles';
 
 const fault = (name: string): TestFile => [
   name,
@@ -162,6 +163,49 @@ describe('North lot stand 12', () => {
     expect(plain.stands[0]!.otherColumns).toBeNull();
     expect((await read(['plan.gml', gml.slice(0, -40)])).error).toContain('is cut off');
   });
+});
+
+describe('KML as programs and people write it', () => {
+  const [name, plain] = xml.kml([feature(square(), { Avd: '7', Ålder: 40 })]) as [string, string];
+  const columns = /<ExtendedData>.*<\/ExtendedData>/s;
+  const table = `<html><body style="${'margin:0;'.repeat(300)}"><table><tr><td>Avd</td><td>7</td></tr>
+    <tr bgcolor="#D4E4F3"> <td>&Aring;lder</td> <td>40</td> </tr><tr><td>Volym</td><td>&lt;Null&gt;</td></tr></table>`;
+  const typed = `<ExtendedData><SchemaData><SimpleData name="Avd">7</SimpleData>
+    <SimpleData name="Ålder">40,0</SimpleData><SimpleData name="Volym"/></SchemaData></ExtendedData>`;
+  const schema =
+    '<Schema><SimpleField name="Ålder" type="float"/><SimpleField name="Volym" type="int"/></Schema>';
+
+  test.each(
+    Object.entries({
+      'a space after one comma': plain.replace('15.001,60 ', '15.001, 60 '),
+      'a prefix on each tag': plain.replace(/<\/?/g, '$&kml:').replace('xmlns', 'xmlns:kml'),
+      'a comment at its end': `${plain}<!-- Saved by hand -->`,
+      "ArcGIS's table": plain.replace(columns, `<description><![CDATA[${table}]]></description>`),
+      'numbers that are empty or have a comma': plain
+        .replace(columns, typed)
+        .replace('<Folder>', `${schema}$&`),
+    }),
+  )('with %s', async (_, text) => {
+    expect(await read([name, text])).toMatchObject({
+      error: '',
+      stands: [
+        { number: '7', ageYears: 40, volumeM3Ha: null, geometry: square(), otherColumns: null },
+      ],
+    });
+  });
+
+  test('with a corner that is no number, it is refused', async () => {
+    const { error } = await read([name, plain.replace('15.001,60 ', '15.OO1,60 ')]);
+    expect(error).toContain("the boundary in row 1 can't be read");
+  });
+});
+
+test('GML keeps stand numbers that look like figures', async () => {
+  const numbers = ['01', '1.1', '1.10'];
+  const { stands } = await read(
+    xml.gml(numbers.map((number, at) => feature(square(at), { number }))),
+  );
+  expect(stands.map(({ number }) => number)).toEqual(numbers);
 });
 
 test('a file that names another file is not followed', async () => {

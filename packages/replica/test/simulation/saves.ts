@@ -5,6 +5,7 @@ import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { kindOf, STAND_CHILDREN } from '@tallmo/domain/records/kinds';
 import { transaction } from '../../../../apps/server/src/db/pool';
 import { HttpError } from '../../../../apps/server/src/http/errors';
+import { writtenOut } from '@tallmo/server/import/spool';
 import { fillPlan } from '../../../../apps/server/src/plans/newPlans';
 import { square } from '../../../../apps/server/test/support/plans';
 import { marksIn } from './witness';
@@ -214,7 +215,9 @@ export async function importStands(world) {
   const useIds = (source) => syncBuiltinESMExports(Object.assign(crypto, { randomUUID: source }));
   try {
     useIds(chance.uuid);
-    await transaction(cluster.pool, (db) => fillPlan(db, planId, cluster.users[0].id, [stands]));
+    await transaction(cluster.pool, (db) =>
+      fillPlan(db, planId, cluster.users[0].id, [stands.map(writtenOut)]),
+    );
   } catch (error) {
     if (error instanceof HttpError) return;
     throw error;

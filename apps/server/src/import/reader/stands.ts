@@ -7,7 +7,7 @@ import { grouped, t } from '@tallmo/domain/language';
 import { checkField } from '@tallmo/domain/records/checkPayload';
 import type { StandOperation } from '@tallmo/domain/transfer/standProperties';
 import { standKind } from '@tallmo/domain/records/stand';
-import type { NewStand } from '../../plans/newPlans';
+import type { NewStand } from '../spool';
 import { limitColumns, type Row } from '../table';
 import { Refusal, refusal, rowOfStand, standInRow, type Problems } from '../problems';
 import type { boundaryReader, NoBoundary } from './boundaries';

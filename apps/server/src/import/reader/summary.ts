@@ -1,6 +1,6 @@
 import { joinBoxes, polygonsOf } from '@tallmo/domain/geo/geometry';
 import type { ImportPreview, ImportTotals } from '@tallmo/domain/transfer/wire';
-import type { NewStand } from '../../plans/newPlans';
+import type { NewStand } from '../spool';
 
 /** About as many as a phone draws at once without a pause. */
 const OUTLINE_POINTS = 20_000;
