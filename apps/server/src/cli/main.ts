@@ -1,6 +1,7 @@
 #!/usr/bin/env node
 import { Command, Option } from 'commander';
 import { description, version } from '../../../../package.json';
+import { warmWorker } from '../files/jobs';
 import { addImportCommands } from '../import/commands';
 
 // Each command loads its parts on demand, so that the others start quickly.
@@ -15,6 +16,7 @@ addImportCommands(program);
 
 program
   .command('export')
+  .hook('preAction', warmWorker)
   .description('write a plan as one zip (needs DATABASE_URL)')
   .argument('<plan>', 'its id or its name')
   .argument('<file>', 'the zip to write')
@@ -32,6 +34,7 @@ program
 
 program
   .command('load-layer')
+  .hook('preAction', warmWorker)
   .description("replace an authority layer with an agency's files (needs DATABASE_URL)")
   .argument('<id>', 'nature-reserves, natura-2000, ancient-remains, or one of AUTHORITY_LAYERS')
   .argument('<file...>', 'GeoJSON, zipped shapefiles, GeoPackages, KML or GML')

@@ -3,6 +3,7 @@ import { warmWorker } from '../files/jobs';
 
 const withFileOptions = (command: Command) =>
   command
+    .hook('preAction', warmWorker)
     .argument('<file>', 'stand boundaries: GeoJSON, a zipped shapefile, a GeoPackage, KML or GML')
     .option('--register <file>', 'a stand register to join by number: CSV or xlsx')
     .option('--crs <code>', 'the coordinate system, such as EPSG:3006')
@@ -20,10 +21,7 @@ const withFileOptions = (command: Command) =>
       (choice: string, earlier: string[] = []) => [...earlier, choice],
     );
 
-function actions() {
-  warmWorker();
-  return import('./commandActions');
-}
+const actions = () => import('./commandActions');
 
 export function addImportCommands(program: Command): void {
   withFileOptions(program.command('inspect'))

@@ -81,12 +81,12 @@ export function openTileFile(name: string): TileSource {
   const query: Query = (sql, ...values) => readable(() => db.prepare(sql).all(values) as never[]);
   const layout = /\.gpkg$/i.test(path) ? geoPackageLayout(query, table) : mbTilesLayout(query);
 
-  const select = `SELECT tile_data AS data FROM ${layout.table}`;
+  const select = `SELECT tile_data AS data FROM ${layout.table} WHERE typeof(tile_data) = 'blob'`;
   const [first] = query<{ data: ArrayBuffer }>(`${select} LIMIT 1`);
   if (!first || !imageType(Buffer.from(first.data))) {
     throw new Error('must hold PNG, JPEG or WebP tiles');
   }
-  const oneTile = db.prepare(`${select} WHERE zoom_level = ? AND tile_column = ? AND tile_row = ?`);
+  const oneTile = db.prepare(`${select} AND zoom_level = ? AND tile_column = ? AND tile_row = ?`);
 
   return {
     minZoom: Math.min(...layout.zooms),
