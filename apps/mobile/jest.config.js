@@ -22,11 +22,20 @@ module.exports = {
   testMatch: ['<rootDir>/test/**/*.test.{ts,tsx}'],
   setupFiles: ['react-native-gesture-handler/jestSetup'],
   setupFilesAfterEnv: ['<rootDir>/test/support/setup.ts'],
-  transform: { '\\.pbf$': '<rootDir>/test/support/assetTransformer.js' },
+  transform: {
+    // For Hermes, as on a phone. The preset compiles for an older engine, at a much higher cost.
+    '\\.[jt]sx?$': [
+      'babel-jest',
+      { caller: { name: 'metro', bundler: 'jest', platform: 'ios', engine: 'hermes' } },
+    ],
+    '\\.pbf$': '<rootDir>/test/support/assetTransformer.js',
+  },
   transformIgnorePatterns: [
     `/node_modules/(?!(${UNCOMPILED.join('|')}))`,
     '/node_modules/react-native-reanimated/plugin/',
     '/node_modules/@react-native/babel-preset/',
   ],
+  // With an empty cache, each worker would compile React Native for itself.
+  maxWorkers: 1,
   testTimeout: 120_000,
 };

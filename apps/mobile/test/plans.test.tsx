@@ -1,17 +1,16 @@
 import { Shelf } from '@tallmo/replica';
-import { act, render, screen, waitFor, within } from '@testing-library/react-native';
-import { App } from '@/app/App';
+import { act, screen, waitFor, within } from '@testing-library/react-native';
 import { followSession } from '@/app/scopes';
 import { drafts$ } from '@/stores/drafts';
 import { forgetPlace } from '@/stores/place';
 import { replica } from '@/stores/replica';
 import { expireSession, setSession } from '@/stores/session';
-import { press, renderApp, renderPlan, renderSheet, sync, type } from './support/app';
+import { press, renderApp, renderPlan, renderSheet, startApp, sync, type } from './support/app';
 import { PLAN_ID, USERS } from './support/northLot';
 import { server } from './support/server';
 
 test('with no session, sign-in says to connect when the server is out of reach', async () => {
-  render(<App />);
+  await startApp();
   await screen.findByRole('button', { name: 'Sign in' });
   expect(screen.queryByText('Connect once to sign in')).toBeNull();
   await press('Sign in');
@@ -42,7 +41,7 @@ test('a new plan that was left half typed is resumed', async () => {
   await waitFor(() => expect(drafts$.peek()).toHaveLength(1));
   screen.unmount();
 
-  render(<App />);
+  await startApp();
   expect(await screen.findByDisplayValue('Lake ridge')).toBeVisible();
 });
 
@@ -68,13 +67,13 @@ test('a plan that is removed while open closes with a message, even under a form
 test('the app reopens where it was, unless that plan has gone meanwhile', async () => {
   await renderPlan('Settings');
   screen.unmount();
-  render(<App />);
+  await startApp();
   expect(await screen.findByRole('tab', { name: 'Settings' })).toBeSelected();
 
   screen.unmount();
   server.plans = [{ entity: 'plan', id: PLAN_ID, version: 2, deleted: true }];
   await sync();
-  render(<App />);
+  await startApp();
   await press('Create plan');
   expect(await screen.findByText('New plan')).toBeVisible();
 });
@@ -85,7 +84,7 @@ test('a sheet stays closed although the app was killed before the database heard
   await press('Close');
   screen.unmount();
   put.mockRestore();
-  render(<App />);
+  await startApp();
   expect(await screen.findByRole('tab', { name: 'Settings' })).toBeSelected();
   expect(screen.queryByRole('button', { name: 'Close' })).toBeNull();
   await forgetPlace();

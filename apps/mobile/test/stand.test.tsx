@@ -1,11 +1,8 @@
 import { seasonOf } from '@tallmo/domain/growth';
-import { fireEvent, screen } from '@testing-library/react-native';
+import { screen } from '@testing-library/react-native';
 import { replica } from '@/stores/replica';
-import { press, renderSheet } from './support/app';
+import { press, renderSheet, type } from './support/app';
 import { feedEntry, RECORDS, standId, USERS } from './support/northLot';
-
-const type = async (label: string, text: string) =>
-  fireEvent.changeText(await screen.findByLabelText(label), text);
 
 async function save() {
   await press('Save');

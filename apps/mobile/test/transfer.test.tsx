@@ -4,7 +4,7 @@ import { http } from '@/services/httpClient';
 import { saveFile } from '@/services/saveFile';
 import { toolTapped } from '@/stores/map/tools';
 import { replica } from '@/stores/replica';
-import { navigate, press, renderApp, renderPlan, renderSheet } from './support/app';
+import { actThrough, navigate, press, renderApp, renderPlan, renderSheet } from './support/app';
 import { createPlan } from './support/edits';
 import { standId } from './support/northLot';
 
@@ -65,7 +65,7 @@ test('a drawn outline leads to the form of a new stand', async () => {
     [15.002, 60],
     [15, 60.001],
   ] as const) {
-    act(() => toolTapped.send([lon, lat]));
+    await actThrough(() => toolTapped.send([lon, lat]));
   }
   await screen.findByText('0.62 ha');
   await press('Next');

@@ -1,6 +1,13 @@
 import type { Role } from '@tallmo/domain/roles';
 import type { FeedEntry } from '@tallmo/domain/sync/wire';
-import { act, cleanup, fireEvent, render, screen, waitFor } from '@testing-library/react-native';
+import {
+  act,
+  cleanupAsync,
+  fireEvent,
+  render,
+  screen,
+  waitFor,
+} from '@testing-library/react-native';
 import { App } from '@/app/App';
 import { followSession, startScopes } from '@/app/scopes';
 import { questions$ } from '@/components/kit/dialog';
@@ -23,13 +30,24 @@ interface Options {
 beforeAll(startScopes);
 
 afterEach(async () => {
-  cleanup();
   setSession(null);
   await followSession();
   for (const { id } of Object.values(USERS)) await deleteDatabase(id);
   questions$.set([]);
   toast$.set(null);
 });
+
+/** An `act` that lasts until the reads and writes which the step set off have ended too. */
+export const actThrough = (step: () => unknown = () => {}) =>
+  act(async () => {
+    await step();
+    await new Promise(setImmediate);
+  });
+
+export async function startApp() {
+  render(<App />);
+  await actThrough();
+}
 
 /** The whole app at the plan list, on a real replica that holds North lot. */
 export async function renderApp({ role = 'owner', records = [], downloaded = true }: Options = {}) {
@@ -41,19 +59,18 @@ export async function renderApp({ role = 'owner', records = [], downloaded = tru
   await followSession();
   await replica().syncNow();
   if (downloaded) await replica().download(PLAN_ID);
-  render(<App />);
-  await act(async () => {});
+  await startApp();
   await waitFor(() => expect(navigationRef.isReady()).toBe(true));
 }
 
 /** Closes the app and its database, and opens both again. */
 export async function restartApp() {
-  cleanup();
+  await cleanupAsync();
   for (const session of [null, { ...session$.peek()! }]) {
     setSession(session);
     await followSession();
   }
-  render(<App />);
+  await startApp();
 }
 
 /** The same, with North lot open at a tab. */
@@ -74,16 +91,16 @@ export async function renderSheet<Name extends keyof Routes>(
 }
 
 export const navigate = <Name extends keyof Routes>(name: Name, params: Routes[Name]) =>
-  act(async () => navigationRef.navigate(...([name, params] as any)));
+  actThrough(() => navigationRef.navigate(...([name, params] as any)));
 
 export async function press(name: string | RegExp, role = 'button') {
   const control = await screen.findByRole(role, { name });
-  await act(async () => void fireEvent.press(control));
+  await actThrough(() => void fireEvent.press(control));
 }
 
 export async function type(label: string, text: string) {
   const field = await screen.findByLabelText(label);
-  await act(async () => void fireEvent.changeText(field, text));
+  await actThrough(() => void fireEvent.changeText(field, text));
 }
 
-export const sync = () => act(async () => void (await replica().syncNow()));
+export const sync = () => actThrough(() => replica().syncNow());

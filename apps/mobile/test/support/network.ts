@@ -172,7 +172,10 @@ export function slowTo(kbitPerSecond: number) {
   network.kbitPerSecond = kbitPerSecond;
 }
 
-afterEach(() => {
+afterEach(async () => {
   jest.useRealTimers();
+  // A call that was given up reports its end a little later, which must not be after the file's.
+  for (const call of calls.values()) call.destroy(new Error('Canceled'));
+  while (calls.size > 0) await new Promise(setImmediate);
   Object.assign(network, { hasCoverage: true, kbitPerSecond: undefined });
 });

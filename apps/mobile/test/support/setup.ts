@@ -1,7 +1,20 @@
-import { configure } from '@testing-library/react-native';
+import { cleanupAsync, configure } from '@testing-library/react-native/pure';
+import { NativeModules, ReactNativeVersion } from 'react-native';
 import { SWRConfig } from 'swr';
 
 configure({ asyncUtilTimeout: 15_000 });
+
+// The library's own clean-up first lets a turn pass, in which timers update the screen outside act.
+afterEach(cleanupAsync);
+
+// React takes a stack for each element that it makes, and Jest asks for a hundred frames.
+Error.stackTraceLimit = 10;
+
+// The mock calls itself version 1000, so the stack navigator would take another path than on a phone.
+const { major, minor, patch } = ReactNativeVersion;
+NativeModules.PlatformConstants.getConstants = () => ({
+  reactNativeVersion: { major, minor, patch },
+});
 
 // These two timers would outlive the last test.
 Object.assign(SWRConfig.defaultValue, { dedupingInterval: 0, loadingTimeout: 0 });
