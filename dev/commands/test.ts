@@ -31,37 +31,39 @@ interface Stage {
   counts?(report: string): Counts;
 }
 
-const IN_NODE: Stage[] = [
-  { title: 'Types', start: () => run`npm run -s types` },
-  { title: 'Lint', start: () => run`npm run -s lint` },
-  {
-    title: 'Unit and server tests',
-    start: (file) =>
-      run`vitest run --maxWorkers=50% --reporter=default --reporter=json --outputFile=${file}`,
-    counts: jestCounts,
-  },
-];
-
-const FOR_PHONES: Stage[] = [
-  {
-    title: 'Native screens',
-    start: (file) =>
-      run({ cwd: inRoot('apps/mobile') })`jest --maxWorkers=50% --json --outputFile=${file}`,
-    counts: jestCounts,
-  },
-  {
-    title: 'iOS and Android bundles',
-    start: () => checkPhoneBundles(join(scratch, 'phones')).then(() => ({})),
-  },
-];
-
-const IN_BROWSER: Stage[] = [
-  {
-    title: 'Browser tests',
-    start: (file) =>
-      run({ env: { PLAYWRIGHT_JSON_OUTPUT_FILE: file } })`playwright test --reporter=list,json`,
-    counts: playwrightCounts,
-  },
+/** The lanes run side by side, and each one's stages in turn. */
+const LANES: Stage[][] = [
+  [
+    { title: 'Types', start: () => run`npm run -s types` },
+    { title: 'Lint', start: () => run`npm run -s lint` },
+    {
+      title: 'iOS and Android bundles',
+      start: () => checkPhoneBundles(join(scratch, 'phones')).then(() => ({})),
+    },
+  ],
+  [
+    {
+      title: 'Unit and server tests',
+      start: (file) =>
+        run`vitest run --maxWorkers=50% --reporter=default --reporter=json --outputFile=${file}`,
+      counts: jestCounts,
+    },
+  ],
+  [
+    {
+      title: 'Native screens',
+      start: (file) => run({ cwd: inRoot('apps/mobile') })`jest --json --outputFile=${file}`,
+      counts: jestCounts,
+    },
+  ],
+  [
+    {
+      title: 'Browser tests',
+      start: (file) =>
+        run({ env: { PLAYWRIGHT_JSON_OUTPUT_FILE: file } })`playwright test --reporter=list,json`,
+      counts: playwrightCounts,
+    },
+  ],
 ];
 
 async function runStage({ title, start, counts }: Stage) {
@@ -91,7 +93,7 @@ await runCommand(async () => {
   postgresProgram('initdb');
 
   console.log('The stages run side by side. Each prints its output when it ends.');
-  const results = (await Promise.all([IN_NODE, FOR_PHONES, IN_BROWSER].map(runInTurn))).flat();
+  const results = (await Promise.all(LANES.map(runInTurn))).flat();
   await rm(scratch, { recursive: true });
 
   console.log();
