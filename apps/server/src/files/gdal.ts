@@ -15,7 +15,11 @@ export interface LayerInfo {
   name: string;
   featureCount: number;
   fields: { name: string; type: string; subType?: string }[];
-  geometryFields: { type: string; coordinateSystem?: { wkt: string; projjson: unknown } | null }[];
+  geometryFields: {
+    name: string;
+    type: string;
+    coordinateSystem?: { wkt: string; projjson: unknown } | null;
+  }[];
   metadata?: { SHAPEFILE?: { ENCODING_FROM_CPG?: string; ENCODING_FROM_LDID?: string } };
 }
 

@@ -130,18 +130,14 @@ async function exported(): Promise<TestFile> {
 
 const [GPKG, EXPORT] = [await geoPackage({ stands: projected(SOME) }), await exported()];
 
-/** By the module that reads them. */
+/** By a module that reads them. */
 const IMPORTS: Record<string, (() => [TestFile, Options?])[]> = {
   'csv.ts': [() => [BOUNDARIES_ZIP, { register: outside(REGISTER) }]],
-  'gdalLayers.ts': [
-    () => [inside(FULL_ZIP)],
-    () => [outside(GPKG)],
-    () => [inside(EXPORT)],
-    () => [pick([outside, misworded])(gml(SOME))],
-  ],
+  'gdalLayers.ts': [() => [inside(EXPORT)], () => [pick([outside, misworded])(gml(SOME))]],
   'geojson.ts': [() => [outside(geoJson(SOME))], () => [misshapen()]],
   'kml.ts': [() => [pick([outside, misworded])(kml(SOME))]],
   'layers.ts': [() => [inside(zipped(pick([kml, gml, geoJson])(SOME)))]],
+  'survey.ts': [() => [inside(FULL_ZIP)], () => [outside(GPKG)]],
   'workbook.ts': [() => [BOUNDARIES_ZIP, { register: pick([inside, outside])(WORKBOOK) }]],
   'zip.ts': [() => [outside(FULL_ZIP)]],
 };

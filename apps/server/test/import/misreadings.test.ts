@@ -208,6 +208,18 @@ test('GML keeps stand numbers that look like figures', async () => {
   expect(stands.map(({ number }) => number)).toEqual(numbers);
 });
 
+test("an export's thousands of photos don't keep its stands out", async () => {
+  const photos = Array.from({ length: 2_001 }, (_, at) => [`photos/${at}.jpg`, Buffer.alloc(1)]);
+  const zip = zipSync({ ...Object.fromEntries(photos), [GEOJSON[0]]: GEOJSON[1] }, { level: 0 });
+  expect((await read(['plan.zip', zip])).stands).toEqual(NORTH_LOT);
+});
+
+test("a table can't give a stand more operations than a cell can", async () => {
+  const stands = [feature(square(), { number: '1' })];
+  const work = Array(1_001).fill(feature(null, { number: '1', operations: 'Gallring' }));
+  expect((await read(await geoPackage({ stands, work }, 4326))).error).toContain('at most 1');
+});
+
 test('a file that names another file is not followed', async () => {
   const vrt = `<OGRVRTDataSource><OGRVRTLayer name="stands">
     <SrcDataSource>${northLotPath('stands.geojson')}</SrcDataSource></OGRVRTLayer></OGRVRTDataSource>`;

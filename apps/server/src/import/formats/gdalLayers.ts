@@ -1,4 +1,3 @@
-import { LIMITS } from '@tallmo/domain/limits';
 import iconv from 'iconv-lite';
 import Database from 'libsql';
 import wkx from 'wkx';
@@ -6,9 +5,9 @@ import { openFile, type GdalFile, type LayerInfo } from '../../files/gdal';
 import { textFrom } from '../../textFrom';
 import { blame, quoted, refusal } from '../problems';
 import { limitColumns, type Layer, type LayerChoice, type SourceFile } from '../table';
+import { INTRICATE_BYTES, surveyGeoPackage, surveyShapefile } from './survey';
 
 const DRIVERS = ['ESRI Shapefile', 'GPKG', 'GML'];
-const LEAST_POINT_BYTES = 16;
 /** GDAL makes columns of a GML feature's own id and box. */
 const GML_OWN = /^(gml_id|fid|lowerCorner|upperCorner)$/;
 
@@ -72,7 +71,7 @@ async function readLayer(source: GdalFile, info: LayerInfo, file: string): Promi
       return bytes && wkx.Geometry.parse(bytes).toGeoJSON();
     },
     intricate: list(`SELECT rowid FROM copy
-      WHERE length(tallmo_shape) > ${LIMITS.geometryPoints * LEAST_POINT_BYTES}`),
+      WHERE length(tallmo_shape) > ${INTRICATE_BYTES}`),
   };
 }
 
@@ -96,8 +95,14 @@ export async function gdalLayers({ path, name: file }: SourceFile): Promise<Laye
           : 'polygons',
       columns: info.fields.map(({ name }) => name),
       async open(admit) {
-        admit?.(file, info.featureCount);
-        return readLayer(source, info, file).catch(refuse);
+        try {
+          admit?.(file, info.featureCount);
+          if (admit && source.driver === 'GPKG') surveyGeoPackage(path, file, info);
+          if (admit && path.endsWith('.shp')) surveyShapefile(path, file);
+          return await readLayer(source, info, file);
+        } catch (error) {
+          return refuse(error);
+        }
       },
     };
   });

@@ -6,7 +6,7 @@ import { fileBytes } from '../../files/fileBytes';
 import { textFrom } from '../../textFrom';
 import { refusal, type Problems } from '../problems';
 import { readGeoJson } from './geojson';
-import { limitStands, tooManyPoints, type LayerChoice, type SourceFile } from '../table';
+import type { LayerChoice, SourceFile } from '../table';
 
 const SIGNATURES = {
   zip: ['PK\x03\x04', 'PK\x05\x06'],
@@ -31,23 +31,6 @@ export function fileKind({ path, name }: SourceFile) {
 /** A plan is held to the limits of an import. An authority's layer can be of any size. */
 type Purpose = 'plan' | 'layer';
 
-const FEATURE_OR_POSITIONS =
-  /<(?:\w+:)?(?:Placemark|featureMember|member|(coordinates|posList))\b[^<>]*>/g;
-
-/** Parsing 100 MB of KML or GML takes many seconds, so what is plainly past a limit is refused first. */
-function surveyXml(xml: string, file: string) {
-  const dimensions = /srsDimension=.3/.test(xml) ? 3 : 2;
-  let line = 0;
-  for (const { 0: tag, 1: list, index } of xml.matchAll(FEATURE_OR_POSITIONS)) {
-    if (!list) limitStands(file, ++line);
-    const text = list ? xml.slice(index + tag.length, xml.indexOf('<', index + 1)) : '';
-    if (text.length < LIMITS.geometryPoints) continue;
-    const words = text.match(/[^\s,]+(, ?[^\s,]+){0,2}/g)?.length ?? 0;
-    const wordsAPoint = list === 'coordinates' ? 1 : dimensions;
-    if (words / wordsAPoint > LIMITS.geometryPoints) throw tooManyPoints(file, line);
-  }
-}
-
 // Libraries load on demand, to keep a small import quick.
 async function layersOf(file: SourceFile, purpose: Purpose): Promise<LayerChoice[]> {
   const [{ path, name }, kind] = [file, fileKind(file)];
@@ -55,7 +38,7 @@ async function layersOf(file: SourceFile, purpose: Purpose): Promise<LayerChoice
   if (kind === 'json') return lone((admit) => readGeoJson(path, name, admit));
   const isRead = kind === 'kml' || (kind === 'gml' && purpose === 'plan');
   const xml = isRead ? textFrom(await readFile(path)) : '';
-  if (purpose === 'plan') surveyXml(xml, name);
+  if (xml && purpose === 'plan') (await import('./survey')).surveyXml(xml, name);
   if (kind !== 'kml') return (await import('./gdalLayers')).gdalLayers(file);
   const layer = (await import('./kml')).readKml(xml, name);
   // A KMZ's main file may only link to the others.

@@ -12,6 +12,8 @@ import type { SourceFile } from '../table';
 const MAX_ENTRIES = 2_000;
 const mb = LIMITS.importUnpackedBytes / 1e6;
 const FOLDER_OR_HIDDEN = /\/$|(^|\/)(__MACOSX\/|\.[^/])/;
+/** An exported plan can have thousands. */
+const PICTURE = /\.(jpe?g|png|svg)$/i;
 
 /** The names inside a zip never become paths, but files that share a stem still do. */
 export async function unzip(
@@ -22,12 +24,14 @@ export async function unzip(
   const opening = yauzl.openPromise(zipPath, { autoClose: false, validateEntrySizes: false });
   try {
     const [zip, entries] = [await opening, [] as Entry[]];
-    if (zip.entryCount > MAX_ENTRIES)
-      throw refusal('{{file}} can hold at most {{most}} files.', {
-        file,
-        most: grouped(MAX_ENTRIES),
-      });
-    for await (const entry of zip.eachEntry()) entries.push(entry);
+    for await (const entry of zip.eachEntry()) {
+      if (FOLDER_OR_HIDDEN.test(entry.fileName) || PICTURE.test(entry.fileName)) continue;
+      if (entries.push(entry) > MAX_ENTRIES)
+        throw refusal('{{file}} can hold at most {{most}} files.', {
+          file,
+          most: grouped(MAX_ENTRIES),
+        });
+    }
     const total = sumOf(entries, (entry) => entry.uncompressedSize);
     if (total > most)
       throw refusal(
@@ -35,7 +39,7 @@ export async function unzip(
         { file, size: grouped(Math.ceil(total / 1e6)), mb },
       );
 
-    for (const entry of entries.filter(({ fileName }) => !FOLDER_OR_HIDDEN.test(fileName))) {
+    for (const entry of entries) {
       if (entry.isEncrypted())
         throw refusal('{{file}} has a password. Zip its files again without one.', { file });
       if (!entry.canDecodeFileData())
