@@ -103,8 +103,6 @@ async function writeShapefile(request: WriteRequest, folder: string): Promise<st
     ...place,
     '-lco',
     'ENCODING=UTF-8',
-    '-lco',
-    'RESIZE=YES',
     'stands',
   ]);
   return (await readdir(folder)).filter((name) => name.startsWith('stands.'));
