@@ -2,11 +2,12 @@ import { act, screen, waitFor } from '@testing-library/react-native';
 import { followSession } from '@/app/scopes';
 import { navigationRef, showPlans } from '@/components/kit/navigation';
 import { MapView } from '@/components/map/MapView';
+import { shapeTool$ } from '@/stores/boundary/editing';
 import { drawings$ } from '@/stores/map/drawings';
 import { planView$ } from '@/stores/plan';
 import { replica } from '@/stores/replica';
 import { expireSession } from '@/stores/session';
-import { press, renderPlan, renderSheet, sync, type } from './support/app';
+import { navigate, press, renderPlan, renderSheet, restartApp, sync, type } from './support/app';
 import { feedEntry, PLAN_ID, standId, USERS } from './support/northLot';
 import { server } from './support/server';
 
@@ -67,4 +68,16 @@ test('a typed volume is back when No trees is turned off again', async () => {
   expect(screen.getByLabelText('Volume')).toHaveDisplayValue('0');
   await press('No trees', 'switch');
   expect(screen.getByLabelText('Volume')).toHaveDisplayValue('310');
+});
+
+test('what was typed of a felling comes back with its half-drawn cut', async () => {
+  await renderSheet('Operation', { standId: standId('12'), status: 'done' });
+  await press(/^Final felling/);
+  await type('Comment', 'West of the ditch');
+  await press('Only part of it');
+  await press('Area', 'radio');
+  await restartApp();
+  await navigate('Plan', { planId: PLAN_ID, screen: 'Map' });
+  await screen.findByRole('button', { name: 'Next' });
+  expect(shapeTool$.peek()?.params).toMatchObject({ felling: { comment: 'West of the ditch' } });
 });

@@ -103,7 +103,7 @@ declare module '@/components/kit/navigation' {
     NewStand: { geometry: Boundary; standId?: string; comment?: string; fromNoteId?: string };
     /** `status` is what the form starts with, for a new operation or for one being marked done. */
     Operation: { standId: string; operationId?: string; status?: Operation['status'] };
-    FellPart: { standId: string; cut: Cut };
+    FellPart: Pick<SplitTarget, 'standId' | 'felling'> & { cut: Cut };
     Comment: { standId: string; commentId?: string };
     StandHistory: { standId: string };
 

@@ -28,7 +28,7 @@ export function BoundaryControls() {
   if (tool?.name === 'Merge')
     return <MergeTool key={tool.params.standIds.join()} {...tool.params} />;
   if (tool)
-    return <SplitTool key={`${tool.params.standId} ${tool.params.next}`} {...tool.params} />;
+    return <SplitTool key={`${tool.params.standId} ${!!tool.params.felling}`} {...tool.params} />;
   // An empty plan offers Draw in a panel of its own.
   if (!idle || !mayDraw || !hasStands) return null;
   return (

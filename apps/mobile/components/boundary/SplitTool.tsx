@@ -38,17 +38,17 @@ const SHAPES = [
   { value: true, label: t('Area', { context: 'shape' }) },
 ];
 
-export function SplitTool({ standId, given, goalClass, next }: SplitTarget) {
+export function SplitTool({ standId, given, goalClass, felling }: SplitTarget) {
   const stand = useRecord('stand', standId);
   const form = useRecordForm(
-    { entity: 'stand', id: standId, route: { name: 'Split', params: { standId, next } } },
+    { entity: 'stand', id: standId, route: { name: 'Split', params: { standId, felling } } },
     () => BLANK,
   );
   const open = ifOpen(form);
   const cut = useMemo(() => given && { given, goalClass: goalClass ?? null }, [given, goalClass]);
-  useToolForm(form, cut, !!next && !!stand && !!open && stand.areaHa !== open.initial?.areaHa);
+  useToolForm(form, cut, !!felling && !!stand && !!open && stand.areaHa !== open.initial?.areaHa);
 
-  return open ? <SplitPanel form={open} next={next} /> : null;
+  return open ? <SplitPanel form={open} felling={felling} /> : null;
 }
 
 /** Undefined until there are points enough. */
@@ -63,8 +63,8 @@ function cutOf({ points, closed, given }: Omit<Draft, 'goalClass'>): Cut | undef
 
 function SplitPanel({
   form,
-  next,
-}: { form: RecordForm<'stand', Draft> } & Pick<SplitTarget, 'next'>) {
+  felling,
+}: { form: RecordForm<'stand', Draft> } & Pick<SplitTarget, 'felling'>) {
   const navigation = useNavigation();
   const { draft, change, initial } = form;
   const { closed, given } = draft;
@@ -113,7 +113,8 @@ function SplitPanel({
   });
 
   async function save(by: Cut) {
-    if (next) return navigation.dispatch(CommonActions.navigate(next, { standId, cut: by }));
+    if (felling)
+      return navigation.dispatch(CommonActions.navigate('FellPart', { standId, cut: by, felling }));
     const { edits, label } = workOut({ tool: 'split', standId, by, goalClass });
     const seq = await form.save({}, edits, label);
     stopShapeTool();
@@ -125,7 +126,7 @@ function SplitPanel({
   );
   const chosenGoal = goalClass ?? stand?.goalClass;
   function hint() {
-    if (isGivenArea && !next) {
+    if (isGivenArea && !felling) {
       return chosenGoal
         ? t('Goal inside the area: {{goal}}', { goal: GOAL_CLASS_MEANINGS[chosenGoal] })
         : t('Choose a goal class for the ground inside the area.');
@@ -147,7 +148,7 @@ function SplitPanel({
       onTap={(point) => given || change((held) => ({ points: [...held.points, point] }))}
       undo={given ? () => change({ given: null, goalClass: null }) : last}
       main={{
-        label: next ? t('Next') : t('Save'),
+        label: felling ? t('Next') : t('Save'),
         run: result && points === dragged ? () => save(result.by) : undefined,
       }}
       figures={result && <PieceAreas pieces={result.stands} />}
@@ -156,7 +157,7 @@ function SplitPanel({
     >
       <PiecesOnMap pieces={result?.stands ?? whole} />
       <CutOnMap cut={drawn} />
-      {isGivenArea && !next && (
+      {isGivenArea && !felling && (
         <ChoiceChips
           label={t('Goal class')}
           options={goals}

@@ -44,7 +44,12 @@ interface Props<E extends Entity, Draft> {
   /** In place of saving the form's own record alone. */
   save?: Saver<E, Draft>;
   /** More ways to save, beside Save. */
-  otherSaves?: { label: string; kind?: ButtonKind; run: Saver<E, Draft>; afterSave?(): void }[];
+  otherSaves?: {
+    label: string;
+    kind?: ButtonKind;
+    run: Saver<E, Draft>;
+    afterSave?(form: RecordForm<E, Draft>): void;
+  }[];
   /** With it, a saved record can be deleted. */
   deleteLabel?: string;
   children(form: RecordForm<E, Draft>, errors: Reading<E>['errors']): ReactNode;

@@ -1,6 +1,7 @@
 import type { Handle } from '@tallmo/domain/drawing/handles';
 import type { Corner, Outline, RingPlace } from '@tallmo/domain/drawing/outline';
 import type { Cut } from '@tallmo/domain/drawing/reshape';
+import type { OperationDraft } from '@tallmo/domain/forms/operationDraft';
 import type { Boundary, LonLat } from '@tallmo/domain/geo/geometry';
 import type { GoalClass } from '@tallmo/domain/records/stand';
 import { drafts$, routeOfForm } from '../drafts';
@@ -23,8 +24,8 @@ export interface SplitTarget {
   given?: Cut;
   /** What the piece inside a given area is offered. */
   goalClass?: GoalClass;
-  /** The sheet that takes the cut, and saves the split with more. */
-  next?: 'FellPart';
+  /** What was typed of a felling of one piece. Its sheet takes the cut, and saves the split. */
+  felling?: Pick<OperationDraft, 'doneDate' | 'comment'>;
 }
 
 /** Those that keep a draft are named as the route that resumes it. */

@@ -61,7 +61,12 @@ export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
   const save = useAction(async () => {
     const { edits, label } = workOut({ tool: 'merge', standIds, chosen, dropped });
     setSaved(present);
-    const seq = await replica().save(edits, label);
+    const seq = await replica()
+      .save(edits, label)
+      .catch((error: unknown) => {
+        setSaved(undefined);
+        throw error;
+      });
     stopShapeTool();
     navigation.goBack();
     toastUndoable(t('Merged into stand {{stand}}', { stand: label.details.stand }), seq);

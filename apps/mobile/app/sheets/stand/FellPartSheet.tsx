@@ -27,21 +27,17 @@ import { toastUndoable } from '@/components/sync/undo';
 import { ifOpen, useRecordForm, type RecordForm } from '@/stores/drafts';
 import { recordRef, standTitle, useRecord, useStandRecords } from '@/stores/plan';
 import { replica } from '@/stores/replica';
-import { planState } from '@/stores/scope';
-
-/** What was typed before the user left for the map. */
-export const fellingBegun$ = planState<Partial<OperationDraft>>({});
 
 type Draft = OperationDraft & { piece: number | null };
 
 /** Records the final felling of one piece of a stand. The split and the felling are one action. */
 export function FellPartSheet({ route }: ScreenProps<'FellPart'>) {
-  const { standId, cut } = route.params;
+  const { standId, cut, felling } = route.params;
   const stand = useRecord('stand', standId);
   const operations = useStandRecords('operation', standId);
   const form = useRecordForm({ entity: 'operation' }, (): Draft => ({
     ...operationDraftOf({ standId, type: 'finalFelling' }),
-    ...fellingBegun$.peek(),
+    ...felling,
     piece: null,
   }));
 

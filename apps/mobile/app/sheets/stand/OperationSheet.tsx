@@ -20,7 +20,6 @@ import { toastUndoable } from '@/components/sync/undo';
 import { useRecordForm, type RecordForm } from '@/stores/drafts';
 import { recordRef, standTitle, useRecord, whileHeld } from '@/stores/plan';
 import { replica } from '@/stores/replica';
-import { fellingBegun$ } from './FellPartSheet';
 
 type Form = RecordForm<'operation', OperationDraft>;
 
@@ -66,12 +65,12 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
   const fellPart = {
     label: t('Only part of it'),
     kind: 'secondary' as const,
-    async run({ draft: { doneDate, comment }, discard }: Form) {
-      fellingBegun$.set({ doneDate, comment });
+    async run({ discard }: Form) {
       await discard();
       return true;
     },
-    afterSave: () => openSplit({ standId, next: 'FellPart' }),
+    afterSave: ({ draft: { doneDate, comment } }: Form) =>
+      openSplit({ standId, felling: { doneDate, comment } }),
   };
   const fells =
     typeof form !== 'string' &&
