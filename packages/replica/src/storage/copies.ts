@@ -8,7 +8,7 @@ import {
 } from '@tallmo/domain/records/kinds';
 import type { FeedEntry } from '@tallmo/domain/sync/wire';
 import type { Transaction } from './database';
-import { readJoined, upsertRows, type Reader } from './rows';
+import { readJoined, runOverRows, upsertRows, type Reader } from './rows';
 import { readShapes, SHAPE_FIELD, unpackedShape, writeShapes, type PulledShape } from './shapes';
 
 /** A record as the server last gave it, less its shape. */
@@ -97,6 +97,11 @@ export async function readCopiesOf(sql: Reader, refs: RecordRef[], shaped: Recor
 
 const INTO_COPIES = 'copies (plan_id, entity, id, json)';
 
+// A fault rolls the whole transaction back. OR FAIL spares SQLite a copy of each page that it changes.
+const updateCopies = (table: string) =>
+  `UPDATE OR FAIL copies SET json = column2 FROM (SELECT ? AS of_plan, ? AS kind), ${table}
+   WHERE id = column1 AND plan_id = of_plan AND entity = kind`;
+
 export interface Merged {
   entity: Entity;
   /** What came as text is parsed only if this is called. */
@@ -153,8 +158,11 @@ export async function mergeEntries(
   }
 
   const copies = [...merged.values()];
-  const rows = copies.map((copy) => [copy.id, JSON.stringify(copy)]).concat(texts);
-  await upsertRows(tx, INTO_COPIES, [planId, entity], rows);
+  const rowOf = (copy: Copy) => [copy.id, JSON.stringify(copy)];
+  const changed = copies.filter(({ id }) => held.has(id));
+  const added = copies.filter(({ id }) => !held.has(id));
+  await runOverRows(tx, updateCopies, [planId, entity], changed.map(rowOf));
+  await upsertRows(tx, INTO_COPIES, [planId, entity], added.map(rowOf).concat(texts));
   await writeShapes(tx, planId, entity, shapes);
   return {
     entity,

@@ -32,18 +32,18 @@ async function lookUp<Value>(
   db: Queryable,
   keys: Key[],
   { row, value, bytes }: Record<'row' | 'value' | 'bytes', string>,
-  ...parameters: unknown[]
+  fields?: string[],
 ) {
   if (keys.length === 0) return [];
   const { rows } = await db.query<{ found: (Value | null)[]; fits: boolean }>(
     prepared(`SELECT json_agg(CASE WHEN fits AND found THEN ${value} END) AS found, bool_and(fits) AS fits
      FROM (
        SELECT r.*, sum(${bytes}) OVER (ORDER BY place ROWS UNBOUNDED PRECEDING) <= $3 AS fits
-       FROM unnest($1::uuid[], $2::uuid[]) WITH ORDINALITY k(plan_id, id, place)
+       FROM unnest((SELECT $1::uuid[]), (SELECT $2::uuid[])) WITH ORDINALITY k(plan_id, id, place)
          LEFT JOIN LATERAL (SELECT *, true AS found FROM ${row} LIMIT 1) r ON true
        ORDER BY place
      ) r`),
-    [...keyLists(keys), LIMITS.pushBytes, ...parameters],
+    [...keyLists(keys), LIMITS.pushBytes, ...(fields ? [fields] : [])],
   );
   // A few bytes can name a record of megabytes.
   if (!rows[0]?.fits) throw refuse('records_too_large', { mb: LIMITS.pushBytes / 1e6 });
@@ -55,19 +55,16 @@ export async function readRecords(db: Queryable, refs: RecordRef[], standFields?
   const records: StoredRecord[] = [];
   for (const [entity, keys] of groupBy(refs, (ref) => ref.entity)) {
     const { name, planColumn, dataJson, someData, textBytes } = TABLES[entity];
-    const chosen = entity === 'stand' && standFields ? [standFields] : [];
-    const data = chosen[0] ? `${someData((field) => `'${field}' = ANY($4)`)}::json` : dataJson();
+    const fields = entity === 'stand' ? standFields : undefined;
+    const data = fields
+      ? `${someData((field) => `(SELECT '${field}' = ANY($4))`)}::json`
+      : dataJson();
     const query = {
       row: `${name} WHERE ${planColumn} = k.plan_id AND id = k.id`,
       value: `json_build_array(version, deleted, seq, whole_seq, ${data})`,
       bytes: textBytes,
     };
-    const found = await lookUp<[number, boolean, number, number, Values]>(
-      db,
-      keys,
-      query,
-      ...chosen,
-    );
+    const found = await lookUp<[number, boolean, number, number, Values]>(db, keys, query, fields);
     keys.forEach(({ planId, id }, place) => {
       if (!found[place]) return;
       const [version, deleted, seq, wholeSeq, data] = found[place];
