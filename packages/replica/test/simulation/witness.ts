@@ -200,9 +200,14 @@ export class Witness {
           assert.ok(allowed.includes(role), `Promise 5: a ${role ?? 'stranger'} wrote a ${entity}`);
         }
       }
-      for (const { status, code, message, unseen, payload, op, entityId, server } of judged) {
+      // A delete that is held behind an edit learns it from that edit's conflict.
+      const foundDeleted = judged
+        .filter(({ server }) => server?.deleted)
+        .map((one) => one.entityId);
+      for (const { status, code, message, unseen, payload, op, entityId } of judged) {
         // Whoever deleted it first answers for that from now on.
-        if (op === 'delete' && server?.deleted) this.takeBackDeletes(device, entityId);
+        if (op === 'delete' && foundDeleted.includes(entityId))
+          this.takeBackDeletes(device, entityId);
         if (status === 'rejected') for (const mark of marksIn(payload)) device.refused.add(mark);
         assert.ok(code !== 422, `A device sent what the server can't take: ${message}`);
         if (status === 'held') this.count('held');
