@@ -10,10 +10,13 @@ export async function mapGivingWay<Item, Result>(
 ): Promise<Result[]> {
   const results: Result[] = [];
   for (const item of items) {
+    if (performance.now() - gaveWayAt > STRETCH_MS) {
+      await setImmediate();
+      // One immediate can follow the I/O that is being handled, with no look for more in between.
+      await setImmediate();
+      gaveWayAt = performance.now();
+    }
     results.push(map(item));
-    if (performance.now() - gaveWayAt < STRETCH_MS) continue;
-    await setImmediate();
-    gaveWayAt = performance.now();
   }
   return results;
 }

@@ -6,6 +6,7 @@ import pg from 'pg';
 import { forgetOldRejections, requirePlanRoom } from '../../accountLimits';
 import type { Context } from '../../context';
 import { transaction, type Queryable } from '../../db/pool';
+import { mapGivingWay } from '../../giveWay';
 import { HttpError, refuse } from '../../http/errors';
 import { requireEpoch } from '../epoch';
 import { readCursor, writeCursor } from '../pull/cursor';
@@ -20,13 +21,13 @@ import { commitBatch, reshapedPlans } from './commit';
 import { idAsSent, openActions } from './envelope';
 
 /** Each conflict repeats its whole record, so a small push could ask for a reply of gigabytes. */
-function requireSendable({ conflicts }: Batch): void {
+async function requireSendable({ conflicts }: Batch) {
   let bytes = 0;
-  for (const { result } of conflicts) {
+  await mapGivingWay(conflicts, ({ result }) => {
     bytes += JSON.stringify(result).length;
     if (bytes > LIMITS.pushBytes)
       throw refuse('conflicts_too_large', { mb: LIMITS.pushBytes / 1e6 });
-  }
+  });
 }
 
 async function keepWithinLimits(db: Queryable, { settings }: Context, batch: Batch) {
@@ -132,7 +133,7 @@ export async function pushChanges(
       batch.newsPlanId = pull?.planId;
       const results: ChangeResult[] = [];
       for (const action of actions) results.push(...(await answerAction(batch, action)));
-      requireSendable(batch);
+      await requireSendable(batch);
       const feeds = await commitBatch(db, batch);
       await keepWithinLimits(db, context, batch);
       await tellWhoSetWhat(db, batch);

@@ -7,6 +7,7 @@ import type {
   HistoryEntry,
 } from '@tallmo/domain/sync/wire';
 import { noteGrowth, prepared, type Queryable } from '../../db/pool';
+import { mapGivingWay } from '../../giveWay';
 import { keyLists, type StoredRecord } from './records';
 import { isoTime } from './tables';
 
@@ -57,6 +58,7 @@ export async function readResults(db: Queryable, userId: string, changeIds: stri
 
 export async function appendToLog(db: Queryable, sender: Sender, at: string, log: LogEntry[]) {
   if (log.length === 0) return;
+  const entries = await mapGivingWay(log, (entry) => JSON.stringify(entry));
   await db.query(
     prepared(`INSERT INTO changes (user_id, session_id, received_at,
        id, status, plan_id, seq, entity, entity_id, op, version, base_version, new_values,
@@ -69,7 +71,7 @@ export async function appendToLog(db: Queryable, sender: Sender, at: string, log
        version int, "baseVersion" int, "values" json, previous json, "madeAt" timestamptz,
        action uuid, kind text, details json, settles uuid, first json, code int2, reason text,
        message text, relayed bool)`),
-    [sender.userId, sender.sessionId, at, JSON.stringify(log)],
+    [sender.userId, sender.sessionId, at, `[${entries.join()}]`],
   );
   await noteGrowth(db, 'changes', log.length);
 }
