@@ -126,3 +126,14 @@ test('a page of history ends at about 1 MB, and holds at least one entry', async
     sizes.map(() => 'areaHa'),
   );
 });
+
+test('a stand is named with its lot, once the plan has several', async () => {
+  const { owner, planId, standIds } = await sharedPlan(server);
+  const newest = async () =>
+    (await owner.request('GET', `/plans/${planId}/history`)).body.entries[0].record;
+  await push(owner, change(planId, 'stand', standIds[0], 1, { lot: '7' }));
+  expect((await newest()).name).toBe('1');
+  await push(owner, change(planId, 'stand', standIds[1], 1, { lot: '8' }));
+  await push(owner, change(planId, 'stand', standIds[1], 2));
+  expect((await newest()).name).toBe('8:2');
+});

@@ -172,7 +172,7 @@ export interface HistoryEntry extends Authorship {
   record: {
     version: number;
     deleted: boolean;
-    /** A stand's number, an operation's type, a live note's title, a track's or a plan's name. */
+    /** An operation's type, a live note's title, or a name: a stand's is as in 12 or 2:12. */
     name?: string;
     /** The stand that an operation, a comment or a plot is on. */
     standId?: string;

@@ -18,9 +18,15 @@ const ENTRY_BYTES = 600;
 /** More than any text, and less than a boundary or a track of some size. */
 const LARGE_VALUE_BYTES = 5_000;
 
+/** "12", or "2:12" in a plan that has had several lots. */
+const STAND_NAME = `CASE
+  WHEN coalesce(lot, '') = '' THEN number
+  WHEN (SELECT min(lot) < max(lot) FROM stands WHERE plan_id = $1 AND lot <> '')
+  THEN lot || ':' || number ELSE number END`;
+
 const NAMES: Partial<Record<Entity, string>> = {
   plan: 'name',
-  stand: 'number',
+  stand: STAND_NAME,
   operation: 'type',
   note: 'CASE WHEN NOT deleted THEN title END',
   track: 'name',
@@ -51,7 +57,7 @@ const ENTRIES = `
       'action', c.action, 'kind', c.kind, 'settles', c.settles, 'baseVersion', c.base_version,
       'record', json_build_object(
         'version', r.version, 'deleted', r.deleted, 'name', r.name, 'standId', r.stand_id,
-        'standNumber', (SELECT number FROM stands WHERE plan_id = $1 AND id = r.stand_id)
+        'standNumber', (SELECT ${STAND_NAME} FROM stands WHERE plan_id = $1 AND id = r.stand_id)
       )
     )) AS optional
   FROM unnest($2::int8[]) k(seq)
