@@ -168,6 +168,15 @@ test('what is first fetched for a new stand beyond the others is news only in a 
   expect(newsBetween(before, after, plan, true)).toMatchObject([{ number: '2' }]);
 });
 
+test('nor is the second half of that answer, for a stand that lies in two cells', () => {
+  const plan = planOf({ 1: polygon(ring(298, 0, 304, 4)) }).fetch();
+  delete plan.patches['key-habitats']!['31_242'];
+  const before = plan.check().survey;
+  const after = plan.fetch({ 'key-habitats': [polygon(ring(302, 1, 303, 3))] }).check().survey;
+  expect(plan.protection('1').state).toBe('overlaps');
+  expect(newsBetween(before, after, plan, false)).toEqual([]);
+});
+
 test('a boundary that moves onto more of an area is news, but a split or a move off it is not', () => {
   const plan = planOf({ 1: polygon(ring(0, 0, 5.001, 4)) })
     .fetch({ 'key-habitats': [HABITAT] })

@@ -64,7 +64,7 @@ export function newsBetween(before: Survey, after: Survey, stands: Stands, isSet
         isNew = isSettled && !(sameCover[layerId] ??= coversTheSame(before, after, layerId));
       else {
         const held = before.patches[layerId] ?? {};
-        isNew = isSettled || cutByGrid(box).some((piece) => !lacks(held[piece[0]], piece[1]));
+        isNew = isSettled || cutByGrid(box).every((piece) => !lacks(held[piece[0]], piece[1]));
       }
       if (isNew) news.push({ standId, number, layerId });
     }
