@@ -3,7 +3,7 @@ import { registerRootComponent } from 'expo';
 import { preventAutoHideAsync } from 'expo-splash-screen';
 import { markPageLanguage } from '@/app/addressBar';
 import { App } from '@/app/App';
-import { startScopes } from '@/app/scopes';
+import { readSession, startScopes } from '@/app/scopes';
 import { startAppUpdates } from '@/services/appUpdate';
 import { setUpNetInfo } from '@/services/syncTriggers';
 
@@ -12,4 +12,6 @@ markPageLanguage();
 startAppUpdates();
 setUpNetInfo();
 startScopes();
+// The database opens while the first screen is drawn.
+void readSession();
 registerRootComponent(App);

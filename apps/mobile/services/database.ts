@@ -1,5 +1,5 @@
 import type { Sql } from '@tallmo/replica';
-import { deleteDatabaseAsync, openDatabaseAsync } from 'expo-sqlite';
+import { deleteDatabaseAsync, openDatabaseAsync, type SQLiteStatement } from 'expo-sqlite';
 import { tokenVault } from './keyValue';
 
 // One file an account, so that a queue is never seen by, or sent as, someone else.
@@ -7,11 +7,27 @@ const fileOf = (storageId: string) => `tallmo-${storageId}.db`;
 
 export async function openDatabase(storageId: string): Promise<Sql & { close(): Promise<void> }> {
   const db = await openDatabaseAsync(fileOf(storageId));
+  // A query that is prepared already starts on SQLite's thread at once, while this one goes on.
+  const idle: Record<string, SQLiteStatement[]> = {};
   return {
     exec: (script) => db.execAsync(script),
     run: async (statement, parameters) => void (await db.runAsync(statement, parameters)),
-    all: (statement, parameters) => db.getAllAsync(statement, parameters),
-    close: () => db.closeAsync(),
+    async all<Row>(query: string, parameters: Parameters<Sql['all']>[1]) {
+      const statement = idle[query]?.pop() ?? (await db.prepareAsync(query));
+      try {
+        const rows = await (await statement.executeAsync<Row>(parameters)).getAllAsync();
+        (idle[query] ??= []).push(statement);
+        return rows;
+      } catch (error) {
+        await statement.finalizeAsync();
+        throw error;
+      }
+    },
+    async close() {
+      const statements = Object.values(idle).flatMap((alike) => alike.splice(0));
+      await Promise.all(statements.map((statement) => statement.finalizeAsync()));
+      await db.closeAsync();
+    },
   };
 }
 

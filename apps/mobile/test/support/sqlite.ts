@@ -10,17 +10,19 @@ const valuesOf = (params: any[]) =>
 export async function openDatabaseAsync(name: string) {
   const db = files.get(name) ?? new Database(':memory:');
   files.set(name, db);
-  const getAllAsync = async (sql: string, ...params: unknown[]) =>
-    db.prepare(sql).all(valuesOf(params));
   return {
     execAsync: async (sql: string) => void db.exec(sql),
     runAsync: async (sql: string, ...params: unknown[]) => {
       const { changes, lastInsertRowid } = db.prepare(sql).run(valuesOf(params));
       return { changes, lastInsertRowId: Number(lastInsertRowid) };
     },
-    getAllAsync,
-    getFirstAsync: async (sql: string, ...params: unknown[]) =>
-      (await getAllAsync(sql, ...params))[0] ?? null,
+    prepareAsync: async (sql: string) => ({
+      async executeAsync(...params: unknown[]) {
+        const rows = db.prepare(sql).all(valuesOf(params));
+        return { getAllAsync: async () => rows };
+      },
+      finalizeAsync: async () => {},
+    }),
     // A closed file keeps what it holds, so the memory behind it stays open.
     closeAsync: async () => {},
   };

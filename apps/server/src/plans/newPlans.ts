@@ -17,6 +17,13 @@ import { summarisePlan } from './lifecycle';
 
 const CHUNKS_AT_ONCE = 3;
 
+/** With ids in no order, a device would write its whole index anew for each page that it pulls. */
+function risingIds(): () => string {
+  const start = randomUUID().slice(0, -8);
+  let made = 0;
+  return () => start + (made++).toString(16).padStart(8, '0');
+}
+
 /** Makes an empty plan, in the caller's transaction, and returns its id. */
 export async function createPlan(
   db: Queryable,
@@ -56,10 +63,11 @@ export async function fillPlan(
   const inTurn = pLimit(1);
   const queued = { query: (...asked: [string]) => inTurn(() => db.query(...asked)) } as Queryable;
   const action = randomUUID();
+  const newId = risingIds();
   async function store(stands: WrittenStand[]) {
     const batch = emptyBatch(userId, plans);
     function add(entity: Entity, values: Values) {
-      const id = randomUUID();
+      const id = newId();
       createRecord(batch, { planId, entity, id }, values, {
         id,
         action,

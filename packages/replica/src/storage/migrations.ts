@@ -92,6 +92,8 @@ export async function migrate(sql: Sql, upTo = MIGRATIONS.length): Promise<Datab
   if (stored === 0) await sql.exec('PRAGMA page_size = 16384; PRAGMA auto_vacuum = FULL');
   // FULL: a save that was confirmed survives a flat battery.
   await sql.exec('PRAGMA journal_mode = WAL; PRAGMA synchronous = FULL');
+  // 16 MB holds a large plan's index of ids, which a pull would otherwise write many times over.
+  await sql.exec('PRAGMA cache_size = -16000');
   const db = new Database(sql);
   for (let number = stored + 1; number <= upTo; number += 1) {
     await db.write(async (tx) => {
