@@ -36,7 +36,7 @@ export function ReportMap({ report: { maps }, turned, onTurn }: Props) {
   if (!map || !painted) return null;
 
   const { colors } = theme;
-  const { height, paths, texts, key } = painted;
+  const { height, groups, texts, key } = painted;
   const fontSize = texts.length > FEW_STANDS ? SHEET.numberSize : mapStroke.numberOnScreen;
   const pager = count > 1 && (
     <Stack row gap="sm">
@@ -59,8 +59,12 @@ export function ReportMap({ report: { maps }, turned, onTurn }: Props) {
       >
         <Svg width="100%" height="100%" viewBox={`0 0 ${SHEET.width} ${height}`}>
           <G fillRule="evenodd" strokeLinejoin="round">
-            {paths.map((path, index) => (
-              <Path key={index} {...path} />
+            {groups.map(({ paths, ...ink }, group) => (
+              <G key={group} {...ink}>
+                {paths.map((d, index) => (
+                  <Path key={index} d={d} />
+                ))}
+              </G>
             ))}
           </G>
           {texts.map(({ x, y, text }, index) => (

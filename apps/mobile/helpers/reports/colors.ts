@@ -1,4 +1,5 @@
 import { t } from '@tallmo/domain/language';
+import { groupBy } from '@tallmo/domain/lists';
 import type { Line } from '@tallmo/domain/reports/report';
 import { SPECIES_CLASS_LABELS, type SpeciesClass } from '@tallmo/domain/standClasses';
 import type { MapDrawing } from '@tallmo/domain/reports/mapDrawing';
@@ -23,8 +24,8 @@ const FOOT = 20;
 export function paintMap(drawing: MapDrawing, theme: Theme) {
   const { colors } = theme;
   const { stands, areas, scaleBar } = drawing;
-  const line = (d: string, stroke: string, strokeWidth: number, fill = 'none') => ({
-    d,
+  const line = (paths: string | string[], stroke: string, strokeWidth: number, fill = 'none') => ({
+    paths: [paths].flat().filter(Boolean),
     stroke,
     strokeWidth,
     fill,
@@ -34,14 +35,22 @@ export function paintMap(drawing: MapDrawing, theme: Theme) {
   const classes = Object.keys(SPECIES_CLASS_LABELS) as SpeciesClass[];
   return {
     height: drawing.height + FOOT,
-    paths: [
+    groups: [
       line(drawing.surroundings, colors.muted, mapStroke.outline / 2, colors.page),
-      ...stands.map(({ path, species, overlaps }) =>
-        line(
-          path,
-          colors.text,
-          overlaps ? mapStroke.overlap : mapStroke.outline,
-          fillOf(species, theme),
+      // The outline of a stand with an overlap is drawn last, over its neighbours'.
+      ...[false, true].flatMap((overlaps) =>
+        Array.from(
+          groupBy(
+            stands.filter((stand) => stand.overlaps === overlaps),
+            ({ species }) => species,
+          ),
+          ([species, alike]) =>
+            line(
+              alike.map(({ path }) => path),
+              colors.text,
+              overlaps ? mapStroke.overlap : mapStroke.outline,
+              fillOf(species, theme),
+            ),
         ),
       ),
       ...areas.flatMap((area) => [
@@ -57,7 +66,7 @@ export function paintMap(drawing: MapDrawing, theme: Theme) {
       ),
       line(`M${left} ${foot - 2}v4h${scaleBar.length}v-4`, colors.text, mapStroke.area),
       line(`M${right - 4} ${foot - 6}l4 12-4-3-4 3Z`, colors.text, mapStroke.outline, colors.text),
-    ].filter(({ d }) => d),
+    ].filter(({ paths }) => paths.length > 0),
     texts: [
       ...drawing.numbers,
       { x: left + scaleBar.length + 24, y: foot, text: scaleBar.label },

@@ -26,6 +26,7 @@ const MAP_WIDTH = 600;
 const MAP_CAPTIONS = 73;
 const OPENING_HEIGHT = 150;
 const BAR_WIDTH = 14;
+const TO_BASELINE = 0.35 * SHEET.numberSize;
 
 const STYLE = `
   @page { size: A4; margin: ${PAPER.margin}pt }
@@ -63,7 +64,7 @@ const STYLE = `
 const each = <Item>(items: readonly Item[], html: (item: Item, index: number) => string) =>
   items.map(html).join('');
 
-const classOf = (column: Column | undefined) => (column?.words ? ' class="words"' : '');
+const classOf = (column: Column | undefined) => (column?.words ? ' class=words' : '');
 
 function tableHtml({ title, columns: own, lines }: Table): string {
   const hasBars = lines.some((line) => line.bar);
@@ -71,17 +72,19 @@ function tableHtml({ title, columns: own, lines }: Table): string {
   const width = sumOf(columns, (column) => column.width);
 
   const under = (words: string | undefined, look: string) =>
-    words
-      ? `<tr><td colspan="${columns.length}" class="under ${look}">${text(words)}</td></tr>`
-      : '';
+    words ? `<tr><td colspan=${columns.length} class="${look}">${text(words)}` : '';
   const barCell = ({ bar }: Line) =>
     bar
       ? `<td class="words"><div class="bar" style="width:${bar.length * 100}%;background:${barColor(bar, theme)}"></div></td>`
       : '';
+  // The end tags that HTML leaves optional would be a third of a long table.
+  const starts = columns.map((column) => `<td${classOf(column)}>`);
   const lineHtml = (line: Line) =>
-    `<tbody${line.isTotal ? ' class="total"' : ''}>
-      <tr>${each(line.cells, (value, at) => `<td${classOf(columns[at])}>${text(value)}</td>`)}${barCell(line)}</tr>
-      ${under(line.warning, 'warning')}${under(line.remark, '')}</tbody>`;
+    `<tbody${line.isTotal ? ' class=total' : ''}><tr>` +
+    each(line.cells, (value, at) => starts[at] + text(value)) +
+    barCell(line) +
+    under(line.warning, 'under warning') +
+    under(line.remark, 'under');
   const heading = (column: Column) =>
     `<th${classOf(column)} style="width:${(100 * column.width) / width}%">${column.label}<small>${column.unit ?? ''}</small></th>`;
 
@@ -90,11 +93,11 @@ function tableHtml({ title, columns: own, lines }: Table): string {
 }
 
 function mapPiece({ title, draw }: Report['maps'][number]): Piece {
-  const { height, paths, texts, key } = paintMap(draw(), theme);
+  const { height, groups, texts, key } = paintMap(draw(), theme);
   const html = `<h2>${title}</h2><figure>
     <svg viewBox="0 0 ${SHEET.width} ${height}">
-      ${each(paths, ({ d, fill, stroke, strokeWidth }) => `<path d="${d}" fill="${fill}" stroke="${stroke}" stroke-width="${strokeWidth}"/>`)}
-      ${each(texts, ({ x, y, text: words }) => `<text x="${x.toFixed(1)}" y="${y.toFixed(1)}" dy="0.35em">${text(words)}</text>`)}
+      ${each(groups, ({ paths, fill, stroke, strokeWidth }) => `<g fill="${fill}" stroke="${stroke}" stroke-width="${strokeWidth}">${each(paths, (d) => `<path d="${d}"/>`)}</g>`)}
+      ${each(texts, ({ x, y, text: words }) => `<text x="${x.toFixed(1)}" y="${(y + TO_BASELINE).toFixed(1)}">${text(words)}</text>`)}
     </svg>
     <figcaption>${each(key, ({ label, color, isLine }) => `<span><i${isLine ? ' class="line"' : ''} style="background:${color}"></i>${text(label)}</span> `)}</figcaption>
     </figure>`;

@@ -100,10 +100,27 @@ export function protectionsOf(
 ): Protections {
   const known = new Map<string, Protection>();
   let byId: Map<string, Stand> | undefined;
+
+  // Most stands lie well inside one cell and have nothing found in them. Those share one answer.
+  const usualIn: Record<string, Protection> = {};
+  const layers = Object.values(evidence.patches);
+  function workOut(stand: Stand): Protection {
+    const finding = evidence.survey.findings[stand.id];
+    const { 0: only, length } = piecesAround(stand.box);
+    const isUsual =
+      only &&
+      length === 1 &&
+      !(finding?.overlaps ?? finding?.withdrawn ?? finding?.uncovered) &&
+      layers.every((held) => !held[only[0]] || !lacks(held[only[0]], only[1]));
+    if (!isUsual) return protectionOf(stand, stands, evidence);
+    const kind = `${only[0]} ${fitsBoundary(finding, stand, stands)}`;
+    return (usualIn[kind] ??= protectionOf(stand, stands, evidence));
+  }
+
   return {
     get(id) {
       const stand = (byId ??= new Map(list.map((each) => [each.id, each]))).get(id);
-      if (stand && !known.has(id)) known.set(id, protectionOf(stand, stands, evidence));
+      if (stand && !known.has(id)) known.set(id, workOut(stand));
       return known.get(id);
     },
   };

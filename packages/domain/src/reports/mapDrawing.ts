@@ -96,8 +96,7 @@ export function reportMaps(sheets: readonly MapSheet[], source: MapSource) {
       surroundings: standsIn(sheet.covered)
         .map((stand) => (own.has(stand.id) ? '' : pathOn(sheet, stand)))
         .join(''),
-      // Their outlines are drawn last, over their neighbours'.
-      stands: stands.sort((a, b) => Number(a.overlaps) - Number(b.overlaps)),
+      stands,
       areas: areasOn(sheet),
       frames: '',
       numbers: sheet.stands.map(({ labelPoint, number }) => {

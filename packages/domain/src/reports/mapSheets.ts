@@ -1,4 +1,4 @@
-import { extentOf, type Box } from '../geo/geometry';
+import { boxOf, extentOf, type Box } from '../geo/geometry';
 import { fittingScale, pictureOf, type Picture } from '../maps/picture';
 import type { Stand } from '../records/stand';
 
@@ -44,13 +44,12 @@ function numbersCollide({ stands, place }: MapSheet): boolean {
 
 /** Cuts across the longer side, at a wide gap near the middle, so that lots stay together. */
 function halve({ stands, place }: MapSheet): Stand[][] {
-  const axes = ([0, 1] as const).map((axis) =>
-    stands
-      .map((stand) => ({ stand, at: place(stand.labelPoint)[axis] }))
-      .sort((a, b) => a.at - b.at),
-  );
-  const spread = (along: { at: number }[]) => (along.at(-1)?.at ?? 0) - (along[0]?.at ?? 0);
-  const along = axes.reduce((a, b) => (spread(b) > spread(a) ? b : a));
+  const places = stands.map(({ labelPoint }) => place(labelPoint));
+  const [left, top, right, bottom] = boxOf({ type: 'LineString', coordinates: places });
+  const axis = bottom - top > right - left ? 1 : 0;
+  const along = stands
+    .map((stand, index) => ({ stand, at: places[index]?.[axis] ?? 0 }))
+    .sort((a, b) => a.at - b.at);
 
   let best = { cut: along.length >> 1, worth: 0 };
   along.forEach(({ at }, cut) => {

@@ -145,7 +145,7 @@ function overlapTable(protections: Protection[]): Table[] {
 }
 
 function authorityNote(protections: Protection[], layerCaveat: string): string {
-  const dates = protections.flatMap(({ clearAsOf, overlaps }) => [
+  const dates = [...new Set(protections)].flatMap(({ clearAsOf, overlaps }) => [
     clearAsOf,
     ...overlaps.map(({ asOf }) => asOf),
   ]);
