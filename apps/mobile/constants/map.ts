@@ -1,3 +1,4 @@
+import { OUTLINE_ZOOM } from '@tallmo/domain/maps/specks';
 import type { CameraView } from '@tallmo/domain/maps/viewport';
 
 export const MAP_FONT_NAME = 'Inter_700Bold';
@@ -14,7 +15,7 @@ export const GLYPH_FILES: Record<string, number> = {
 
 export const mapZoom = {
   min: 2,
-  outlines: 11,
+  outlines: OUTLINE_ZOOM,
   district: 12,
   numbers: 12,
   repeatedNumbers: 14,

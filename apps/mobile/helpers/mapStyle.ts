@@ -105,5 +105,7 @@ export interface CanvasProps {
   onReady(canvas: Canvas): void;
   onMove(view: CameraView, byUser: boolean): void;
   onRest(view: CameraView): void;
+  /** All that the map has been given is on the screen. */
+  onDrawn(): void;
   onTap(point: LonLat): void;
 }

@@ -6,7 +6,7 @@ import { t } from '@tallmo/domain/language';
 import type { Entity, RecordRef, Records, StandChild } from '@tallmo/domain/records/kinds';
 import { mayWrite } from '@tallmo/domain/roles';
 import { namerFor, type Namer } from '@tallmo/domain/standOrder';
-import type { Form, PlanEntity, PlanView } from '@tallmo/replica';
+import { onWholePulls, type Form, type PlanEntity, type PlanView } from '@tallmo/replica';
 import { plans$ } from './plans';
 import { replica } from './replica';
 import { planScope$, type Store } from './scope';
@@ -21,7 +21,7 @@ export const planStore: Store = {
   plan({ replica, view, own }) {
     replica.watch(view.planId);
     own(
-      view.changed.listen(() => revision$.set(revision$.peek() + 1)),
+      onWholePulls(view, () => revision$.set(revision$.peek() + 1)),
       () => replica.watch(undefined),
     );
   },

@@ -1,4 +1,5 @@
 import { validateStyleMin } from '@maplibre/maplibre-gl-style-spec';
+import { areaHa } from '@tallmo/domain/geo/geodesy';
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { Asset } from 'expo-asset';
 import { File, Paths } from 'expo-file-system';
@@ -11,14 +12,20 @@ import { buildStyle } from '@/helpers/mapStyle';
 import { files } from '@/services/files';
 import { http } from '@/services/httpClient';
 import { serverUrl } from '@/services/serverUrl';
+import { rememberForMap } from '@/stores/map/choices';
 import { drawings$ } from '@/stores/map/drawings';
 import { maps } from '@/stores/maps';
+import { openView } from '@/stores/plan';
 import { replica } from '@/stores/replica';
 import { navigate, press, renderPlan, renderSheet } from './support/app';
 import { updateStand } from './support/edits';
 import { Map as NativeMap, TransformRequestManager } from './support/mapLibre';
 import { PLAN_ID, standId } from './support/northLot';
 import { mapRoutes } from './support/server';
+
+jest.mock('@tallmo/domain/maps/specks', () => ({
+  ...jest.requireActual('@tallmo/domain/maps/specks'),
+}));
 
 const TOPOGRAPHIC = {
   id: 'topographic',
@@ -115,6 +122,41 @@ test('an edit sends the map only that stand, and a theme sends it no data', asyn
   await screen.findByText('Unknown');
   expect(screen.getByLabelText('Legend: Age class')).toHaveTextContent(/^Age class/);
   expect({ data: dataOf('stands'), style: propsOf('Map')[0]!.mapStyle }).toEqual(before);
+});
+
+test('a large plan is specks from afar, and has boundaries wherever the map comes close', async () => {
+  const limit = jest.replaceProperty(
+    require('@tallmo/domain/maps/specks'),
+    'MOST_WITHOUT_SPECKS',
+    9,
+  );
+  await renderPlan('Map');
+  const { labelPoint } = openView().get('stand', standId('12'))!;
+  const view = (zoom: number) => ({ center: labelPoint, zoom, bearing: 0 });
+  const drawn = () => JSON.parse(dataOf('stands')).features as any[];
+  const specksOf = (features: any[]) => features.flatMap(({ geometry }) => geometry.coordinates);
+  await screen.findByRole('button', { name: 'Map layers' });
+  act(() => rememberForMap({ view: view(7) }));
+  await layOutMap();
+  act(() => propsOf('Map')[0]!.onDidFinishRenderingMapFully());
+  expect(drawn().map(({ properties }) => properties)).toContainEqual({ species: 'pine' });
+  expect(areaHa({ type: 'MultiPolygon', coordinates: specksOf(drawn()) })).toBeCloseTo(95.87, 0);
+
+  act(() => rememberForMap({ theme: 'age' }));
+  await act(() => updateStand(standId('12'), { ageYears: null }));
+  expect(specksOf(drawn().filter(({ properties }) => properties.age === 'none'))).toHaveLength(1);
+  expect(specksOf(drawn())).toHaveLength(29);
+
+  (NativeMap.methods.queryRenderedFeatures as jest.Mock).mockImplementation(
+    async (_, { layers }) => (layers[0].startsWith('stands/') ? drawn() : []),
+  );
+  await act(async () => propsOf('Map')[0]!.onPress({ nativeEvent: { lngLat: labelPoint } }));
+  await screen.findByRole('heading', { name: 'Stand 12' });
+
+  await act(async () => propsOf('Map')[0]!.onRegionDidChange({ nativeEvent: view(15) }));
+  expect(drawn().filter(({ properties }) => properties.number)).toHaveLength(29);
+  expect(dataOf('stands')).toContain(openView().boundaryText(standId('12')));
+  limit.restore();
 });
 
 test('a download leaves room on the disk, gives the map files, and is removed', async () => {

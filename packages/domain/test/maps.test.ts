@@ -7,6 +7,8 @@ import type { Basemap } from '../src/maps/basemaps';
 import { fromWorld, toWorld } from '../src/maps/mercator';
 import { numbersInView } from '../src/maps/numbersInView';
 import { countOutside, fitExtracts, offlineCover, totalEstimate } from '../src/maps/offlineArea';
+import { pictureOf } from '../src/maps/picture';
+import { getsBoundary, needsBoundary } from '../src/maps/specks';
 import { coverAround, coverAt, holdsBox, tileCount } from '../src/maps/tileCover';
 import { fromPixel, metresPerPixel, showsBox, toPixel, viewOfBox } from '../src/maps/viewport';
 import { ageClassOf, proposalClassOf, siteClassOf, speciesClassOf } from '../src/standClasses';
@@ -131,4 +133,36 @@ test.each([0, 70])("a large stand's number stays in view, at a bearing of %i°",
   const [{ point, pixel }] = pixelsAt(at(1, 1)) as [any];
   expect(point[0] > 15.2 && point[1] > 60.6).toBe(true);
   expect(pixel[0] > 16 && pixel[0] < 344 && pixel[1] > 80 && pixel[1] < 500).toBe(true);
+});
+
+test('a stand gets its boundary before a speck would show, and not when it is far out of view', () => {
+  const stand = { box: standAt(15, 60), areaHa: 4 };
+  const verdicts = (zoom: number, lat: number) => {
+    const view = { center: [15, lat] as LonLat, zoom, bearing: 30, width: 390, height: 844 };
+    return [getsBoundary(view)(stand), needsBoundary(view)(stand)];
+  };
+  // It is 3, 5 and 8 pixels across.
+  expect(verdicts(9, 60)).toEqual([false, false]);
+  expect(verdicts(9.8, 60)).toEqual([true, false]);
+  expect(verdicts(10.5, 60)).toEqual([true, true]);
+  // It is 2 and 11 km away.
+  expect(verdicts(16, 60.02)).toEqual([true, false]);
+  expect(verdicts(16, 60.1)).toEqual([false, false]);
+});
+
+test("a picture's path leaves out the points on a straight line, but no turn or gentle curve", () => {
+  const { pathOf } = pictureOf([-1, -1, 1, 1], { width: 200, height: 200, margin: 0 });
+  const lineOf = (points: number[][]) => points.map(([x, y]) => [x! / 100 - 1, 1 - y! / 100]);
+  const spiked = '0,0 5,0.1 30,0 10,0 10,0 10,9.6 0,0'
+    .split(' ')
+    .map((at) => at.split(',').map(Number));
+  expect(pathOf([lineOf(spiked)], 5)).toBe('M 0 0l 30 0-20 0 0 9.6-10-9.6Z');
+
+  // A chord of 20 lies 0.2 from this curve, although no point is over 0.002 from its neighbours'.
+  const curve = lineOf(Array.from({ length: 200 }, (_, x) => [x, (x * x) / 500]));
+  const moves = pathOf([curve], 5)
+    .match(/[\d.]+/g)!
+    .map(Number);
+  expect(Math.max(...moves)).toBeLessThanOrEqual(20);
+  expect(moves.length).toBeLessThan(40);
 });

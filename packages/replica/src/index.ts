@@ -14,12 +14,13 @@ export type { Edit, SaveLabel } from './queue/save';
 export type { UndoPreview, UndoTarget } from './queue/undo';
 export type { WaitingChange } from './queue/waiting';
 
+export { holdLongWork } from './slices';
 export { coalesce } from './timing';
 export type { SyncStatus } from './sync/syncer';
 
 export type { PlanEntry } from './view/planList';
 export type { PlanEntity, PlanView, ViewChange } from './view/planView';
-export { standFeatures } from './view/planView';
+export { featureText, standFeatures } from './view/planView';
 export { watchOverlaps, type PlanOverlaps } from './view/watchOverlaps';
 
 export { nextLookMs } from './photos/downloads';

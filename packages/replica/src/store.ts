@@ -7,6 +7,7 @@ import { growRecords, migrate } from './storage/migrations';
 import { MirroredShelf } from './storage/shelf';
 import { followAccount } from './sync/recovery';
 import { systemClock } from './timing';
+import type { PlanView } from './view/planView';
 
 /** A plan whose records this device keeps. */
 export interface Download {
@@ -35,6 +36,7 @@ export interface Store {
   ): Promise<Result>;
   /** The form that last opened each key. An earlier one, still on its way out, has no say. */
   formHolders: Map<string, object>;
+  views: Set<PlanView>;
   /** The copy of each plan in the account's list. */
   planCopies: Map<string, Copy>;
   downloads: MirroredShelf<Download>;
@@ -74,6 +76,7 @@ export async function openStore({
     queue,
     revise: (work) => db.write((tx) => queue.revise(tx, (revision) => work(tx, revision))),
     formHolders: new Map(),
+    views: new Set(),
     planCopies: new Map(plans.map((plan) => [plan.id, plan])),
     downloads,
     people,

@@ -1,9 +1,10 @@
 import { useValue } from '@legendapp/state/react';
 import { extentOf, middleOf } from '@tallmo/domain/geo/geometry';
 import { withoutStrays } from '@tallmo/domain/maps/offlineArea';
+import { MOST_WITHOUT_SPECKS } from '@tallmo/domain/maps/specks';
 import { viewOfBox, type CameraView, type Viewport } from '@tallmo/domain/maps/viewport';
-import type { PlanView } from '@tallmo/replica';
-import { useDeferredValue, useEffect, useMemo, useRef } from 'react';
+import { holdLongWork, type PlanView } from '@tallmo/replica';
+import { useDeferredValue, useEffect, useLayoutEffect, useMemo, useRef, useState } from 'react';
 import { View } from 'react-native';
 import { AuthorityShapes, LayersEdge } from '@/components/authority/AuthorityShapes';
 import { BoundaryShapes } from '@/components/boundary/BoundaryShapes';
@@ -25,10 +26,22 @@ import { mapsRead$ } from '@/stores/maps';
 import { usePlanView, useRecords } from '@/stores/plan';
 import { plans$ } from '@/stores/plans';
 
+const LONGEST_FIRST_DRAW_MS = 3_000;
+
 export function MapTab() {
   const view = usePlanView();
   const remembered = useValue(() => !!choices$.get() && mapsRead$.get());
-  return <View style={useStyles().page}>{view && remembered && <PlanMap view={view} />}</View>;
+  const release = useRef<() => void>(undefined);
+  // The checks of a large plan take seconds, and the map would have to take turns with them.
+  useLayoutEffect(() => {
+    if (!view || view.list('stand').length <= MOST_WITHOUT_SPECKS) return;
+    return (release.current = holdLongWork(LONGEST_FIRST_DRAW_MS));
+  }, [view]);
+  return (
+    <View style={useStyles().page}>
+      {view && remembered && <PlanMap view={view} onDrawn={() => release.current?.()} />}
+    </View>
+  );
 }
 
 /** A plan with no stands is likely to lie near the account's other plans. */
@@ -38,8 +51,9 @@ function homeView(): CameraView {
   return { center: middleOf(box), zoom: mapZoom.district, bearing: 0 };
 }
 
-function PlanMap({ view }: { view: PlanView }) {
-  const sources = useStandSources(view);
+function PlanMap({ view, onDrawn }: { view: PlanView; onDrawn(): void }) {
+  const [hasView, setHasView] = useState(false);
+  const sources = useStandSources(view, hasView);
   const stands = useDeferredValue(useRecords('stand'));
   const extent = useMemo(() => {
     const { sound } = withoutStrays(stands);
@@ -55,9 +69,13 @@ function PlanMap({ view }: { view: PlanView }) {
     top: edges.top + size.round + space.md,
     bottom: edges.bottom + size.round + mapSize.key + positionPill,
   };
-  const firstView = (viewport: Viewport) =>
-    choices$.peek()?.view ??
-    (extent ? viewOfBox(viewport, extent, padding, mapZoom.fit) : homeView());
+  function firstView(viewport: Viewport) {
+    setHasView(true);
+    return (
+      choices$.peek()?.view ??
+      (extent ? viewOfBox(viewport, extent, padding, mapZoom.fit) : homeView())
+    );
+  }
 
   const hadStands = useRef(!!extent);
   useEffect(() => {
@@ -67,7 +85,11 @@ function PlanMap({ view }: { view: PlanView }) {
 
   return (
     <>
-      <MapView firstView={firstView} onRest={(rest) => extent && rememberForMap({ view: rest })}>
+      <MapView
+        firstView={firstView}
+        onDrawn={onDrawn}
+        onRest={(rest) => extent && rememberForMap({ view: rest })}
+      >
         <BasemapTiles />
         {sources && <StandShapes sources={sources} />}
         <NumbersInView view={view} stands={stands} />

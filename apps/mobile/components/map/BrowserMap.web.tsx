@@ -71,7 +71,10 @@ export function BrowserMap(props: CanvasProps) {
       latest.current.onReady(canvasOf(map));
     });
     map.on('movestart', () => setBusy(true));
-    map.on('idle', () => setBusy(false));
+    map.on('idle', () => {
+      setBusy(false);
+      latest.current.onDrawn();
+    });
     map.on('move', ({ originalEvent }) => latest.current.onMove(viewOf(map), !!originalEvent));
     map.on('moveend', () => latest.current.onRest(viewOf(map)));
     map.on('click', ({ lngLat }) => latest.current.onTap(lngLat.toArray()));

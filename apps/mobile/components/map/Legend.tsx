@@ -24,7 +24,7 @@ export function Legend({ classes }: Pick<StandSources, 'classes'>) {
   const land = ground === 'aerial' ? FOREST_FROM_ABOVE : theme.colors.land;
   const opacity = FILL_OPACITY[ground];
   const colors: Record<string, string> = classColors(theme)[mapTheme];
-  const used = Object.entries(CLASS_LABELS[mapTheme]).filter(([key]) => classes[mapTheme].has(key));
+  const used = Object.entries(CLASS_LABELS[mapTheme]).filter(([key]) => classes.has(key));
   if (used.length === 0) return null;
   return (
     <View

@@ -83,6 +83,7 @@ export function MapCanvas({ mapStyle, images, initialView, doubleTapZooms, ...on
       onDidFinishLoadingStyle={() => {
         if (map.current && camera.current) on.onReady(canvasOf(map.current, camera.current));
       }}
+      onDidFinishRenderingMapFully={on.onDrawn}
       onRegionIsChanging={({ nativeEvent }) =>
         on.onMove(viewOf(nativeEvent), nativeEvent.userInteraction)
       }

@@ -16,7 +16,7 @@ import {
   type MapImages,
 } from '@/helpers/mapStyle';
 import { prepareGlyphs } from '@/services/mapResources';
-import { attachCanvas, userMoved, viewport$ } from '@/stores/map/camera';
+import { attachCanvas, cameToRest, userMoved, viewport$ } from '@/stores/map/camera';
 import { drawings$ } from '@/stores/map/drawings';
 import { toolTapped, useActiveTool } from '@/stores/map/tools';
 import { MapCanvas } from './MapCanvas';
@@ -27,14 +27,20 @@ interface Props {
   /** Asked once, when the map's size is known. */
   firstView: (viewport: Viewport) => CameraView;
   onRest: (view: CameraView) => void;
+  onDrawn: () => void;
   children: ReactNode;
 }
 
 const updateViewport = (change: Partial<Viewport>) =>
   viewport$.set({ ...viewport$.peek(), ...change });
 
+function restAt(change: Partial<Viewport>) {
+  updateViewport(change);
+  cameToRest.send();
+}
+
 /** The app's one map. It draws whatever `MapShapes` are mounted. */
-export function MapView({ firstView, onRest, children }: Props) {
+export function MapView({ firstView, onRest, onDrawn, children }: Props) {
   const ground = useTheme().colors.land;
   const drawings = useValue(drawings$.get);
   const tool = useActiveTool();
@@ -60,7 +66,7 @@ export function MapView({ firstView, onRest, children }: Props) {
   function measure({ nativeEvent }: LayoutChangeEvent) {
     const { width, height } = nativeEvent.layout;
     if (width === 0 || height === 0) return;
-    if (initialView) return updateViewport({ width, height });
+    if (initialView) return restAt({ width, height });
     const view = firstView({ ...HOME_VIEW, width, height });
     updateViewport({ ...view, width, height });
     setInitialView(view);
@@ -83,9 +89,10 @@ export function MapView({ firstView, onRest, children }: Props) {
             if (byUser) userMoved.send();
           }}
           onRest={(view) => {
-            updateViewport(view);
+            restAt(view);
             onRest(view);
           }}
+          onDrawn={onDrawn}
           onTap={(point) => {
             if (tool) return toolTapped.send(point);
             shownStandId$.set(null);

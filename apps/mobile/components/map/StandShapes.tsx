@@ -1,11 +1,13 @@
 import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
+import type { LonLat } from '@tallmo/domain/geo/geometry';
 import type { Feature } from 'geojson';
 import { useCallback, useMemo } from 'react';
 import { useTheme } from '@/constants/theme';
 import { relabelledIds$ } from '@/stores/boundary/editing';
 import { useMapTheme } from '@/stores/map/choices';
 import type { StandSource, StandSources } from '@/stores/map/standSources';
+import { standOfPlanAt } from '@/stores/plan';
 import { MapShapes } from './MapShapes';
 import { areaLayers, leavingOut, numberLayers } from './standLayers';
 import { useBasemap } from './useBasemap';
@@ -32,7 +34,10 @@ function Stands({ id, source, without }: { id: string; source: StandSource; with
     [style, without, relabelled],
   );
   const open = useCallback(
-    ([stand]: Feature[]) => navigation.navigate('Stand', { standId: stand?.properties?.id }),
+    ([hit]: Feature[], point: LonLat) => {
+      const standId = hit?.properties?.id ?? standOfPlanAt(point)?.id;
+      if (standId) navigation.navigate('Stand', { standId });
+    },
     [navigation],
   );
   return (

@@ -22,10 +22,13 @@ function inksOf({ theme, ground }: StandStyle) {
   return { ink: colors.text, halo: dark ? colors.page : colors.card };
 }
 
+/** Close in, a speck must not pass for a boundary in the moment before the true one comes. */
+const NO_NEAR_SPECKS: Expression = ['any', ['has', 'id'], ['<', ['zoom'], mapZoom.outlines]];
+
 export const leavingOut = (ids: readonly string[], layers: MapLayer[]): MapLayer[] =>
   layers.map((layer) => ({
     ...layer,
-    filter: ['match', ['get', 'id'], ['', ...new Set(ids)], false, true],
+    filter: ['all', ['match', ['get', 'id'], ['', ...new Set(ids)], false, true], NO_NEAR_SPECKS],
   }));
 
 /**

@@ -24,6 +24,9 @@ export const covered$ = snapshot<Padding>({ top: 0, right: space.lg, bottom: 0, 
 /** Sent when the map is moved by hand. */
 export const userMoved = new Signal();
 
+/** Sent when a move has ended, or the map has a new size. */
+export const cameToRest = new Signal();
+
 type Move = (from: Viewport) => Partial<CameraView>;
 
 let canvas: Canvas | undefined;

@@ -43,7 +43,9 @@ export function rememberForMap(change: MapChoices): void {
   shelfOf(view.planId).put(KEY, choices).catch(ignore);
 }
 
-export const useMapTheme = () => useValue(() => choices$.get()?.theme ?? 'species');
+export const mapTheme = () => choices$.get()?.theme ?? 'species';
+
+export const useMapTheme = () => useValue(mapTheme);
 
 export const openArea = () => offline$.get()?.of(planView$.get()?.planId ?? '').area;
 

@@ -1,4 +1,12 @@
+import { observe } from '@legendapp/state';
 import { ageIn, seasonOf } from '@tallmo/domain/growth';
+import { groupBy, recordOf } from '@tallmo/domain/lists';
+import {
+  getsBoundary,
+  MOST_WITHOUT_SPECKS,
+  needsBoundary,
+  specksText,
+} from '@tallmo/domain/maps/specks';
 import { isForest, type Stand } from '@tallmo/domain/records/stand';
 import {
   ageClassOf,
@@ -7,10 +15,18 @@ import {
   speciesClassOf,
 } from '@tallmo/domain/standClasses';
 import { namerFor } from '@tallmo/domain/standOrder';
-import { onWholePulls, standFeatures, type PlanView, type ViewChange } from '@tallmo/replica';
+import {
+  featureText,
+  onWholePulls,
+  standFeatures,
+  type PlanView,
+  type ViewChange,
+} from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { useDeferredValue, useEffect, useState } from 'react';
-import { COLORED_THEMES, type ColoredTheme } from '@/constants/mapThemes';
+import { COLORED_THEMES, type MapTheme } from '@/constants/mapThemes';
+import { cameToRest, viewport$ } from './camera';
+import { mapTheme } from './choices';
 
 /** With more edited stands than this, the whole plan is sent to the map afresh. */
 const MAX_EDITED = 150;
@@ -22,63 +38,92 @@ export interface StandSource {
 }
 
 export interface StandSources {
-  /** The stands as they were when the map opened. */
+  /** The stands as they were when the map opened. Specks among them have no id. */
   settled: StandSource;
   /** Those that have come to look different since, which `settled` must leave out. */
   edited: StandSource;
   editedIds: string[];
-  /** For each theme, the classes that some stand is in. */
-  classes: Record<ColoredTheme, Set<string>>;
+  /** The classes of the chosen theme that some stand is in. */
+  classes: Set<string>;
 }
 
-function lookOf(view: PlanView, stand: Stand, season: number) {
-  const inForest = (key: string) => (isForest(stand) ? key : 'otherLand');
+function classifiers(view: PlanView, season: number): Record<MapTheme, (stand: Stand) => string> {
+  const inForest = (classOf: (stand: Stand) => string) => (stand: Stand) =>
+    isForest(stand) ? classOf(stand) : 'otherLand';
   return {
-    id: stand.id,
-    number: namerFor(view.list('stand'))(stand),
-    species: speciesClassOf(stand),
-    age: inForest(ageClassOf(ageIn(stand, season))),
-    proposal: proposalClassOf(view.ofStand('operation', stand.id)),
-    site: inForest(siteClassOf(stand.siteIndex)),
-    goal: inForest(stand.goalClass ?? 'none'),
+    none: () => 'none',
+    species: speciesClassOf,
+    age: inForest((stand) => ageClassOf(ageIn(stand, season))),
+    proposal: ({ id }) => proposalClassOf(view.ofStand('operation', id)),
+    site: inForest(({ siteIndex }) => siteClassOf(siteIndex)),
+    goal: inForest(({ goalClass }) => goalClass ?? 'none'),
+  };
+}
+
+/** What the look of every stand depends on. */
+const basisOf = (view: PlanView) => ({ season: seasonOf(), namer: namerFor(view.list('stand')) });
+
+/** The plan as it is now, in as much detail as the map's view needs. */
+function settle(view: PlanView, theme: MapTheme) {
+  const stands = view.list('stand');
+  const basis = basisOf(view);
+  const classOf = classifiers(view, basis.season);
+  const lookOf = (stand: Stand) =>
+    Object.assign(
+      recordOf(COLORED_THEMES, (each) => classOf[each](stand)),
+      { id: stand.id, number: basis.namer(stand) },
+    );
+
+  const detailed = groupBy(
+    stands,
+    stands.length > MOST_WITHOUT_SPECKS ? getsBoundary(viewport$.peek()) : () => true,
+  );
+  const [whole, specks] = [detailed.get(true) ?? [], detailed.get(false) ?? []];
+  const looks = new Map<string, object | undefined>(whole.map((one) => [one.id, lookOf(one)]));
+
+  const numberOf = (stand: Stand) => ({
+    type: 'Feature',
+    properties: { id: stand.id, number: basis.namer(stand), areaHa: stand.areaHa },
+    geometry: { type: 'Point', coordinates: stand.labelPoint },
+  });
+  const sourceOf = (some: readonly Stand[], more?: string[]): StandSource => ({
+    areas: standFeatures(view, some, ({ id }) => looks.get(id) ?? {}, more),
+    numbers: JSON.stringify({ type: 'FeatureCollection', features: some.map(numberOf) }),
+  });
+  // The map's work goes by the feature, so all specks of one colour are one.
+  const colored = [...groupBy(specks, classOf[theme])];
+  const speckFeatures = colored.map(([key, alike]) =>
+    featureText({ [theme]: key }, specksText(alike)),
+  );
+
+  const source = sourceOf(whole, speckFeatures);
+  return {
+    basis,
+    classOf,
+    lookOf,
+    looks,
+    specks,
+    colored,
+    source,
+    sourceOf,
+    edited: new Set<string>(),
   };
 }
 
 function followStands(view: PlanView, publish: (sources: StandSources) => void) {
-  let looks = new Map<string, ReturnType<typeof lookOf> | undefined>();
   let operations = view.list('operation');
-  const edited = new Set<string>();
-  /** What the look of every stand depends on. */
-  const basisNow = () => ({ season: seasonOf(), namer: namerFor(view.list('stand')) });
-  let basis = basisNow();
+  let theme = mapTheme();
+  let drawn = settle(view, theme);
 
-  const numberOf = ({ id, areaHa, labelPoint }: Stand) => ({
-    type: 'Feature',
-    properties: { id, number: looks.get(id)?.number, areaHa },
-    geometry: { type: 'Point', coordinates: labelPoint },
-  });
-
-  const sourceOf = (stands: readonly Stand[]): StandSource => ({
-    areas: standFeatures(view, stands, ({ id }) => looks.get(id) ?? {}),
-    numbers: JSON.stringify({ type: 'FeatureCollection', features: stands.map(numberOf) }),
-  });
-
-  function settle() {
-    edited.clear();
-    basis = basisNow();
-    looks = new Map(
-      view.list('stand').map((stand) => [stand.id, lookOf(view, stand, basis.season)]),
-    );
-    return sourceOf(view.list('stand'));
-  }
-
-  function send() {
-    const classesIn = (theme: ColoredTheme) =>
-      new Set(Array.from(looks.values(), (look) => look?.[theme]));
-    const classes = Object.fromEntries(COLORED_THEMES.map((theme) => [theme, classesIn(theme)]));
-    const editedIds = [...edited];
-    const stands = editedIds.flatMap((id) => view.get('stand', id) ?? []);
-    publish({ settled, edited: sourceOf(stands), editedIds, classes } as StandSources);
+  function send(afresh: boolean) {
+    if (afresh) drawn = settle(view, theme);
+    const editedIds = [...drawn.edited];
+    publish({
+      settled: drawn.source,
+      edited: drawn.sourceOf(editedIds.flatMap((id) => view.get('stand', id) ?? [])),
+      editedIds,
+      classes: new Set(view.list('stand').map(drawn.classOf[theme])),
+    });
   }
 
   function touchedBy(changes: ViewChange[]) {
@@ -90,28 +135,49 @@ function followStands(view: PlanView, publish: (sources: StandSources) => void) 
     return new Set([...changes.flatMap(({ ids }) => ids.stand ?? []), ...ofOperations]);
   }
 
-  let settled = settle();
-  send();
-  return onWholePulls(view, (changes) => {
-    const redrawn = changes.flatMap(({ reshaped }) => reshaped);
-    for (const id of touchedBy(changes)) {
+  function followChanges(changes: ViewChange[]) {
+    const { basis, looks, lookOf, classOf, colored, edited } = drawn;
+    const touched = touchedBy(changes);
+    const redrawn = new Set(changes.flatMap(({ reshaped }) => reshaped));
+    let outdated = !dequal(basis, basisOf(view));
+    // A speck can't be left out by itself.
+    for (const [key, alike] of colored) {
+      for (const { id } of alike.filter((speck) => touched.delete(speck.id))) {
+        const stand = view.get('stand', id);
+        outdated ||= !stand || redrawn.has(id) || classOf[theme](stand) !== key;
+      }
+    }
+    for (const id of touched) {
       const stand = view.get('stand', id);
-      const look = stand && lookOf(view, stand, basis.season);
-      if (!dequal(look, looks.get(id))) redrawn.push(id);
+      const look = stand && lookOf(stand);
+      if (!dequal(look, looks.get(id))) redrawn.add(id);
       looks.set(id, look);
     }
-    const outdated = !dequal(basis, basisNow());
-    if (redrawn.length === 0 && !outdated) return;
+    if (redrawn.size === 0 && !outdated) return;
     for (const id of redrawn) edited.add(id);
-    if (outdated || edited.size > MAX_EDITED) settled = settle();
-    send();
-  });
+    send(outdated || edited.size > MAX_EDITED);
+  }
+
+  send(false);
+  const stops = [
+    onWholePulls(view, followChanges),
+    cameToRest.listen(() => drawn.specks.some(needsBoundary(viewport$.peek())) && send(true)),
+    observe(mapTheme, ({ value = theme }) => {
+      if (value === theme) return;
+      theme = value;
+      send(drawn.specks.length > 0);
+    }),
+  ];
+  return () => stops.forEach((stop) => stop());
 }
 
-/** What the map draws of the stands. An edit sends it only the stands that have been edited. */
-export function useStandSources(view: PlanView): StandSources | undefined {
+/**
+ * What the map draws of the stands, once it `hasView`. An edit sends it only the stands that have
+ * been edited.
+ */
+export function useStandSources(view: PlanView, hasView: boolean): StandSources | undefined {
   const [sources, setSources] = useState<StandSources>();
-  useEffect(() => followStands(view, setSources), [view]);
+  useEffect(() => (hasView ? followStands(view, setSources) : undefined), [view, hasView]);
   // A save is confirmed first, and the map behind its form catches up after.
   return useDeferredValue(sources) ?? sources;
 }

@@ -55,18 +55,26 @@ export function fitsBoundary(finding: Finding | undefined, stand: Stand, stands:
 }
 
 /** Whether the survey saw the areas that a layer has now in these cells. */
-export const fitsLayer = (survey: Survey, patches: Patches, layerId: string, cells: string[]) =>
+export const fitsLayer = (
+  survey: Pick<Survey, 'patches'>,
+  patches: Patches,
+  layerId: string,
+  cells: string[],
+) =>
   cells.every(
     (cell) => survey.patches[layerId]?.[cell]?.revision === patches[layerId]?.[cell]?.revision,
+  );
+
+const fitsLayers = (survey: Pick<Survey, 'patches'>, patches: Patches) =>
+  Object.entries(patches).every(([id, cells]) =>
+    fitsLayer(survey, patches, id, Object.keys(cells)),
   );
 
 export function isUpToDate(survey: Survey, stands: Stands, patches: Patches): boolean {
   return (
     Object.keys(survey.findings).length === stands.list('stand').length &&
     Object.keys(survey.patches).join() === Object.keys(patches).join() &&
-    Object.entries(patches).every(([id, cells]) =>
-      fitsLayer(survey, patches, id, Object.keys(cells)),
-    ) &&
+    fitsLayers(survey, patches) &&
     stands.list('stand').every((stand) => fitsBoundary(survey.findings[stand.id], stand, stands))
   );
 }
@@ -109,13 +117,17 @@ export function* resurvey(
   const hasSameLayers = Object.keys(earlier.patches).join() === Object.keys(patches).join();
   const layersByCells: Record<string, ReturnType<typeof layersIn>> = {};
 
+  const isAllSame =
+    hasSameLayers && fitsLayers(earlier, patches) && fitsLayers({ patches }, earlier.patches);
+
   function survey(stand: Stand, text: string): Finding {
+    const before = earlier.findings[stand.id];
+    const isUntouched = before && hasStamp(stand, before.stamp);
+    if (isUntouched && isAllSame) return before;
     const { box } = stand;
     let parsed: Surface | undefined;
     const surface = () => (parsed ??= { box, polygons: polygonsIn(text) });
-    const before = earlier.findings[stand.id];
-    const shape =
-      before && hasStamp(stand, before.stamp) ? before.shape : checksumOf(surface().polygons);
+    const shape = isUntouched ? before.shape : checksumOf(surface().polygons);
     const isKept = shape === before?.shape;
     const finding: Finding = { stamp: stampOf(stand), shape };
     const cells = piecesAround(box).map((piece) => piece[0]);

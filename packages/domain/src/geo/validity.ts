@@ -91,7 +91,7 @@ export function areaFault(area: Boundary): AreaFault | undefined {
 }
 
 /** For a stand, from west to east or from south to north. */
-export function isTooWide([west, south, east, north]: Box): boolean {
+export function isTooWide({ 0: west, 1: south, 2: east, 3: north }: Box): boolean {
   const degrees = Math.max((east - west) * squeezeAt((south + north) / 2), north - south);
   return degrees * METRES_PER_STEP * 1e4 > LIMITS.standSpanKm;
 }

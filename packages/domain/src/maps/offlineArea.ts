@@ -72,9 +72,10 @@ export function countOutside(cover: TileCover, standBoxes: readonly Box[]): numb
 export function withoutStrays<Stand extends { number: string; box: Box }>(
   stands: readonly Stand[],
 ) {
+  const strays = new Set(stands.filter(({ box }) => isTooWide(box)));
   return {
-    sound: stands.filter(({ box }) => !isTooWide(box)),
-    strays: stands.filter(({ box }) => isTooWide(box)).map(namerFor(stands)),
+    sound: stands.filter((stand) => !strays.has(stand)),
+    strays: Array.from(strays, namerFor(stands)),
   };
 }
 

@@ -16,7 +16,7 @@ import {
 } from '@tallmo/domain/authority/survey';
 import type { Stand } from '@tallmo/domain/records/stand';
 import pLimit from 'p-limit';
-import { inSlices, letScreenDraw } from '../slices';
+import { inSlices, letScreenDraw, untilReleased } from '../slices';
 import type { PlanView } from '../view/planView';
 import type { Layers } from './layers';
 import type { layerShelf } from './layerShelf';
@@ -85,7 +85,7 @@ export class Surveyor {
   }
 
   private async readSurvey(): Promise<Survey> {
-    await this.plan.restored;
+    await this.plan.restored.then(untilReleased);
     const survey = this.survey ?? (await this.shelf.get('survey')) ?? NO_SURVEY;
     if (!this.survey) this.show({ survey });
     return survey;

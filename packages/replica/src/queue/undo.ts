@@ -165,7 +165,7 @@ async function invert(store: Store, sql: Reader, { label, at, changes: done }: D
 
   const moved = edits.find(({ fields = {}, ...edit }) => movesGround({ ...edit, payload: fields }));
   if (moved) {
-    const plan = await PlanView.once(outlook, moved.ref.planId);
+    const plan = await PlanView.asShown(store, sql, moved.ref.planId);
     const doneIds = new Set(refs.map(({ id }) => id));
     const made = done.filter(
       ({ ref, action }) =>

@@ -10,7 +10,7 @@ import {
 } from '@tallmo/domain/records/kinds';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { dequal } from 'dequal';
-import { ownShape, shownRecord, type Outlook } from '../queue/overlay';
+import { outlookOf, ownShape, shownRecord, type Outlook } from '../queue/overlay';
 import { Signal } from '../signal';
 import { readAllCopies, type Copy, type Merged } from '../storage/copies';
 import type { Reader } from '../storage/rows';
@@ -70,6 +70,7 @@ export class PlanView {
   private readonly tables = new Map(PLAN_ENTITIES.map((entity) => [entity as Entity, new Table()]));
   private boundaryCopies = new Map<string, string>();
   private readonly ownBoundaries = new Map<string, { shape: unknown; text: string }>();
+  private loadsDue = 0;
   private readonly stops: (() => void)[] = [];
 
   private constructor(
@@ -78,10 +79,16 @@ export class PlanView {
   ) {}
 
   /** Reads a plan, and keeps it current until the view is closed. */
-  static async open({ db, queue, copiesPulled, userId }: Store, planId: string): Promise<PlanView> {
+  static async open(store: Store, planId: string): Promise<PlanView> {
+    const { db, queue, copiesPulled, userId, views } = store;
     const view = new PlanView({ list: queue, userId }, planId);
-    const load = () => db.read((sql) => view.load(sql));
+    function load() {
+      view.loadsDue += 1;
+      return db.read((sql) => view.load(sql).then(() => (view.loadsDue -= 1)));
+    }
+    views.add(view);
     view.stops.push(
+      () => views.delete(view),
       queue.changed.listen((refs) => view.update(refs)),
       copiesPulled.listen((pulled) => {
         if (pulled.planId !== planId) return;
@@ -99,6 +106,14 @@ export class PlanView {
     const view = new PlanView(outlook, planId);
     await view.load(outlook.sql);
     return view;
+  }
+
+  /** The same as it is shown, for work that has written nothing yet. An open plan is not read again. */
+  static async asShown(store: Store, sql: Reader, planId: string): Promise<PlanReader> {
+    const open = [...store.views].find((view) => view.planId === planId && view.loadsDue === 0);
+    // A view does not follow the pages of a first download.
+    const follows = open && store.downloads.get(planId)?.complete;
+    return follows ? open : PlanView.once(outlookOf(store, sql, store.queue), planId);
   }
 
   get<E extends PlanEntity>(entity: E, id: string): Records[E] | undefined {
@@ -218,15 +233,16 @@ export class PlanView {
   }
 }
 
+export const featureText = (properties: object, geometryText = 'null') =>
+  `{"type":"Feature","properties":${JSON.stringify(properties)},"geometry":${geometryText}}`;
+
 /** A GeoJSON FeatureCollection as text, joined from the stored boundaries without parsing them. */
 export function standFeatures(
   view: Pick<PlanView, 'boundaryText'>,
   stands: readonly Stand[],
   propertiesOf: (stand: Stand) => object,
+  moreFeatures: string[] = [],
 ): string {
-  const features = stands.map(
-    (stand) =>
-      `{"type":"Feature","properties":${JSON.stringify(propertiesOf(stand))},"geometry":${view.boundaryText(stand.id) ?? null}}`,
-  );
-  return `{"type":"FeatureCollection","features":[${features.join()}]}`;
+  const features = stands.map((one) => featureText(propertiesOf(one), view.boundaryText(one.id)));
+  return `{"type":"FeatureCollection","features":[${features.concat(moreFeatures).join()}]}`;
 }

@@ -9,6 +9,7 @@ import { inSlices, letScreenDraw } from '../slices';
 import type { Shelf } from '../storage/shelf';
 import { coalesce } from '../timing';
 import type { PlanView } from './planView';
+import { onReshaped } from './wholePulls';
 
 const KEY = 'tiling';
 /** Nobody waits for the search, so it leaves most of the time to the screen. */
@@ -48,7 +49,7 @@ export function watchOverlaps(
   const start = () => void search().catch(() => {});
 
   start();
-  const stopListening = view.changed.listen(({ reshaped }) => reshaped.length > 0 && start());
+  const stopListening = onReshaped(view, start);
   return () => {
     stopped = true;
     stopListening();

@@ -2,6 +2,7 @@ import { faFilePdf } from '@fortawesome/free-solid-svg-icons/faFilePdf';
 import { isoDay } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import type { Line, Table } from '@tallmo/domain/reports/report';
+import { holdLongWork } from '@tallmo/replica';
 import { useMemo, useState } from 'react';
 import { Platform } from 'react-native';
 import { Button } from '@/components/kit/Button';
@@ -21,6 +22,8 @@ import { pause } from '@/helpers/pause';
 import { reportHtml } from '@/helpers/reports/html';
 import { savePdf } from '@/services/saveFile';
 import { useReport } from '@/stores/reports';
+
+const LONGEST_PRINTING_MS = 15_000;
 
 interface Item {
   table: Table;
@@ -47,7 +50,9 @@ export function ReportSheet({ route }: ScreenProps<'Report'>) {
     // Lets the button show that it is busy before a large plan's pages are made.
     await pause();
     const name = `${report.planName} ${report.title.toLowerCase()} ${isoDay()}`;
-    await savePdf(reportHtml(report, name), name);
+    const html = reportHtml(report, name);
+    const release = holdLongWork(LONGEST_PRINTING_MS);
+    await savePdf(html, name).finally(release);
   });
 
   const opening = (
