@@ -16,12 +16,24 @@ export const planView$ = { get: () => planScope$.get()?.view, peek: () => planSc
 
 const revision$ = observable(0);
 
+/** They stay during a long pull or push, or each screen would sort and sum them for every page. */
+const shownLists = new WeakMap<PlanView, Partial<Record<PlanEntity, unknown>>>();
+
+function shownList<E extends PlanEntity>(view: PlanView, entity: E) {
+  const lists = shownLists.get(view) ?? {};
+  shownLists.set(view, lists);
+  return (lists[entity] ??= view.list(entity)) as readonly Records[E][];
+}
+
 /** Keeps a poll waiting for the open plan's changes. */
 export const planStore: Store = {
   plan({ replica, view, own }) {
     replica.watch(view.planId);
     own(
-      onWholePulls(view, () => revision$.set(revision$.peek() + 1)),
+      onWholePulls(view, () => {
+        shownLists.delete(view);
+        revision$.set(revision$.peek() + 1);
+      }),
       () => replica.watch(undefined),
     );
   },
@@ -41,7 +53,7 @@ const NONE: readonly never[] = [];
 export const usePlanView = () => useValue(planView$.get);
 
 export const useRecords = <E extends PlanEntity>(entity: E): readonly Records[E][] =>
-  useFromPlan((view) => view.list(entity)) ?? NONE;
+  useFromPlan((view) => shownList(view, entity)) ?? NONE;
 
 export const useRecord = <E extends PlanEntity>(entity: E, id: string | undefined) =>
   useFromPlan((view) => (id === undefined ? undefined : view.get(entity, id)));

@@ -62,20 +62,33 @@ export const useWaiting = () => useValue(waiting$.get);
 export const touches = ({ changes }: WaitingChange, id: string) =>
   changes.some((change) => change.ref.id === id || standIdOf(change) === id);
 
+const unsentState = ({ state }: WaitingChange): UnsentState =>
+  state === 'conflict' || state === 'failed' ? state : 'waiting';
+
+function unsentIn(cards: readonly WaitingChange[]) {
+  const states = new Map<string, UnsentState>();
+  for (const card of cards) {
+    const state = unsentState(card);
+    for (const id of card.changes.flatMap((change) => [change.ref.id, standIdOf(change)])) {
+      if (id && (state !== 'waiting' || !states.has(id))) states.set(id, state);
+    }
+  }
+  return { cards, states };
+}
+
+let unsent = unsentIn([]);
+
 /** By id, each record with unsent changes, and each stand whose children have some. */
 export function useUnsent(): ReadonlyMap<string, UnsentState> {
-  const waiting = useWaiting();
-  return useMemo(() => {
-    const states = new Map<string, UnsentState>();
-    for (const { state, changes } of waiting) {
-      if (state === 'lost') continue;
-      const stuck = state === 'conflict' || state === 'failed' ? state : null;
-      for (const id of changes.flatMap((change) => [change.ref.id, standIdOf(change)])) {
-        if (id) states.set(id, stuck ?? states.get(id) ?? 'waiting');
-      }
-    }
-    return states;
-  }, [waiting]);
+  return useValue(() => {
+    const cards = waiting$.get().filter(({ state }) => state !== 'lost');
+    // One card can hold every stand, and is replaced each time that a part of it goes on the wire.
+    const isSame = (was: WaitingChange, at: number) =>
+      cards[at]?.changes === was.changes && unsentState(cards[at]) === unsentState(was);
+    if (cards.length !== unsent.cards.length || !unsent.cards.every(isSame))
+      unsent = unsentIn(cards);
+    return unsent.states;
+  });
 }
 
 /** Gives a function from a user's id to "You" or their name. */

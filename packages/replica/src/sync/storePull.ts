@@ -1,3 +1,4 @@
+import { LIMITS } from '@tallmo/domain/limits';
 import { groupBy } from '@tallmo/domain/lists';
 import { ENTITIES } from '@tallmo/domain/records/kinds';
 import type { PullReply } from '@tallmo/domain/sync/wire';
@@ -110,10 +111,10 @@ async function announce(
   tx: Transaction,
   planId: string,
   merged: Merged[],
-  more: boolean,
+  { isLastPage, more }: Record<'isLastPage' | 'more', boolean>,
 ) {
   const { complete, unconfirmed } = store.downloads.get(planId) as Download;
-  if (!more && (unconfirmed || !complete)) {
+  if (isLastPage && (unconfirmed || !complete)) {
     tx.afterCommit(() => store.copiesPulled.send({ planId }));
   } else if (complete) {
     const stands = merged.find(({ entity }) => entity === 'stand');
@@ -149,7 +150,9 @@ export async function applyPage(
     // The plan's own copy comes from the account's list, which has the role too.
     if (entries && entity !== 'plan') merged.push(await mergeEntries(tx, planId, entity, entries));
   }
-  await announce(store, tx, planId, merged, page.more);
+  // A full push is as a rule followed by another.
+  const more = page.more || own.length >= LIMITS.pushChanges;
+  await announce(store, tx, planId, merged, { isLastPage: !page.more, more });
 
   const renamed = (page.members ?? []).filter(
     ({ id, displayName }) => people.get(id) !== displayName,

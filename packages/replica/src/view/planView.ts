@@ -24,7 +24,7 @@ export interface ViewChange {
   ids: Partial<Record<PlanEntity, string[]>>;
   /** The stands that were added or removed, or got a new boundary. */
   reshaped: string[];
-  /** It is a page of a pull that has more to come. */
+  /** It is part of a pull or a push that has more to come. */
   more?: boolean;
 }
 
