@@ -50,12 +50,12 @@ export class Device {
   /** Opens at the plan list or in a plan, with the session that a sign-in would have left. */
   async openAs(session: object, address = '/'): Promise<void> {
     const page = await this.launch();
-    await page.goto('/manifest.json');
-    await page.evaluate(
+    const signIn = await page.addInitScript(
       (text) => localStorage.setItem('tallmo.session', text),
       JSON.stringify(session),
     );
-    await page.evaluate((to) => location.replace(to), address);
+    await page.goto(address);
+    await signIn.dispose();
     await (address === '/' ? planList(page) : page.getByRole('tablist')).waitFor();
     await this.appStored();
   }
