@@ -67,7 +67,12 @@ function layerTrials(settings: Settings, pool: Pool, [lon, lat]: LonLat, deadlin
       return 'not loaded. See tallmo load-layer';
     const { features, fetchedAt, covers } = await loadedAnswer(pool, layer.id, box);
     const found =
-      covers?.coordinates.length === 0 ? 'it does not cover this place' : describe(layer, features);
+      covers?.coordinates.length === 0
+        ? 'it does not cover this place'
+        : describe(
+            layer,
+            features.map((json) => JSON.parse(json)),
+          );
     return `from ${fetchedAt.slice(0, 10)}, ${found}`;
   }
   return Array.from(entries.values(), (layer): Trial => [layer.id, () => tryLayer(layer)]);

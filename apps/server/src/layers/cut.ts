@@ -11,10 +11,10 @@ export function shareOf(
 ): number {
   const doubled = (ring: Position[]) =>
     Math.abs(
-      sumOf([...ring.slice(1).entries()], ([at, [x = 0, y = 0]]) => {
-        const [lastX = 0, lastY = 0] = ring[at] ?? [];
-        return (x - lastX) * (y + lastY - 2 * south);
-      }),
+      ring.reduce((sum, [x = 0, y = 0], at) => {
+        const [lastX = 0, lastY = 0] = ring.at(at - 1) ?? [];
+        return sum + (x - lastX) * (y + lastY - 2 * south);
+      }, 0),
     );
   return (doubled(outline) - sumOf(holes, doubled)) / 2 / ((east - west) * (north - south));
 }
@@ -31,9 +31,11 @@ function partsWithin(geometry: Geometry, box: Box): Geometry[] {
   return cut.coordinates.length > 0 ? [cut] : [];
 }
 
-/** What lies in the box of each shape, which is JSON as a load stores a large one. */
+/** What lies in the box of each large shape that a load has stored. Both are JSON. */
 export const cutShapes = async ({ shapes, box }: { shapes: string[]; box: Box }) =>
-  shapes.map((json): Geometry | undefined => {
+  shapes.map((json): string | undefined => {
     const geometries = partsWithin(JSON.parse(json), box);
-    return geometries[1] ? { type: 'GeometryCollection', geometries } : geometries[0];
+    return JSON.stringify(
+      geometries[1] ? { type: 'GeometryCollection', geometries } : geometries[0],
+    );
   });

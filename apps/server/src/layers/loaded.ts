@@ -1,12 +1,11 @@
 /** Answers for the layers that were loaded from files. */
-import type { LayerFeature, LayerReply } from '@tallmo/domain/authority/layer';
+import type { LayerReply } from '@tallmo/domain/authority/layer';
 import type { Box } from '@tallmo/domain/geo/geometry';
 import { sumOf } from '@tallmo/domain/lists';
 import type { MultiPolygon } from 'geojson';
 import pLimit from 'p-limit';
 import type { Pool } from 'pg';
 import { runJob } from '../files/jobs';
-import { mapGivingWay } from '../giveWay';
 import { refuse } from '../http/errors';
 import { MAX_ANSWER_MB } from './arcgis';
 import { cutShapes, shareOf } from './cut';
@@ -19,14 +18,15 @@ const oneAtATime = pLimit(1);
 
 // One statement, so that a load that commits meanwhile can't mix its date with the old features.
 const LOAD_AND_FEATURES = `
-  SELECT dated::text, covers::text AS shape, NULL::json AS properties, NULL::float8 AS "wholeHa"
+  SELECT dated::text, covers::text AS shape, NULL AS properties, NULL::float8 AS "wholeHa"
   FROM layer_loads WHERE layer_id = $1
   UNION ALL (
-    SELECT NULL, geometry::text, properties, whole_ha
+    SELECT NULL, geometry::text, properties::text, whole_ha
     FROM layer_features WHERE layer_id = $1 AND extent && $2 LIMIT ${MOST_FEATURES + 1}
   )`;
 
-interface Found extends Pick<LayerFeature, 'properties'> {
+interface Found {
+  properties: string;
   dated: string | null;
   shape: string;
   wholeHa: number | null;
@@ -48,7 +48,15 @@ function cutToBox(rows: Found[], box: Box) {
   return oneAtATime(() => runJob('cutShapes', request));
 }
 
-export async function loadedAnswer(pool: Pool, id: string, box: Box): Promise<LayerReply> {
+const featureText = ({ properties, wholeHa }: Found, shape: string) =>
+  `{"type":"Feature","geometry":${shape},"properties":${properties}${wholeHa ? `,"wholeHa":${wholeHa}` : ''}}`;
+
+/** Its features stay JSON, since parsing and writing a million points would hold the server. */
+export async function loadedAnswer(
+  pool: Pool,
+  id: string,
+  box: Box,
+): Promise<Omit<LayerReply, 'features'> & { features: string[] }> {
   const { rows } = await pool.query<Found>(LOAD_AND_FEATURES, [id, `${box}`]);
   const load = rows.find(({ dated }) => dated);
   if (!load) throw refuse('no_such_layer');
@@ -58,18 +66,14 @@ export async function loadedAnswer(pool: Pool, id: string, box: Box): Promise<La
     throw refuse('authority_too_large', { mb: MAX_ANSWER_MB });
   }
 
-  const features = await mapGivingWay(small, ({ shape, properties }): LayerFeature => ({
-    type: 'Feature',
-    geometry: JSON.parse(shape),
-    properties,
-  }));
   const [covered, ...parts] = await cutToBox([load, ...large], box);
-  large.forEach(({ properties, wholeHa }, at) => {
-    const geometry = parts[at];
-    if (geometry)
-      features.push({ type: 'Feature', geometry, properties, ...(wholeHa && { wholeHa }) });
-  });
-  const covers = (covered ?? { type: 'MultiPolygon', coordinates: [] }) as MultiPolygon;
+  const features = [
+    ...small.map((row) => featureText(row, row.shape)),
+    ...large.flatMap((row, at) => (parts[at] ? featureText(row, parts[at]) : [])),
+  ];
+  const covers: MultiPolygon = covered
+    ? JSON.parse(covered)
+    : { type: 'MultiPolygon', coordinates: [] };
   const coversAll = covers.coordinates.some((part) => shareOf(part, box) > 1 - 1e-9);
   return {
     type: 'FeatureCollection',

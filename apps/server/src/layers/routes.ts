@@ -1,11 +1,12 @@
 import { join } from 'node:path';
 import { iso1A2Codes } from '@rapideditor/country-coder';
-import { MAX_BOX_DEGREES, type LayerReply } from '@tallmo/domain/authority/layer';
+import { MAX_BOX_DEGREES } from '@tallmo/domain/authority/layer';
 import { roundDegrees, type Box } from '@tallmo/domain/geo/geometry';
 import { Router } from 'express';
 import { z } from 'zod';
 import { requireUser } from '../auth/requireUser';
 import type { Context } from '../context';
+import { mapGivingWay } from '../giveWay';
 import { parseRequest, refuse } from '../http/errors';
 import { openCopies } from './copies';
 import { layerLoads, loadedAnswer } from './loaded';
@@ -50,8 +51,12 @@ export function layerRoutes(context: Context): Router {
     if (!layer) throw refuse('no_such_layer');
     const box = parseRequest(bbox, request.query.bbox);
     const abroad = layer.country && !iso1A2Codes(box).includes(layer.country);
-    const reply = await (proxies.get(layer.id)?.(box) ?? loadedAnswer(context.pool, layer.id, box));
-    response.json({ ...reply, ...(abroad && { abroad }) } satisfies LayerReply);
+    const proxied = await proxies.get(layer.id)?.(box);
+    const { features, ...head } = proxied
+      ? { ...proxied, features: await mapGivingWay(proxied.features, (one) => JSON.stringify(one)) }
+      : await loadedAnswer(context.pool, layer.id, box);
+    const opening = JSON.stringify({ ...head, ...(abroad && { abroad }) }).slice(0, -1);
+    response.type('json').end(`${opening},"features":[${features.join()}]}`);
   });
 
   return router;

@@ -86,7 +86,9 @@ export function openTileFile(name: string): TileSource {
   if (!first || !imageType(Buffer.from(first.data))) {
     throw new Error('must hold PNG, JPEG or WebP tiles');
   }
-  const oneTile = db.prepare(`${select} AND zoom_level = ? AND tile_column = ? AND tile_row = ?`);
+  const oneTile = readable(() =>
+    db.prepare(`${select} AND zoom_level = ? AND tile_column = ? AND tile_row = ?`),
+  );
 
   return {
     minZoom: Math.min(...layout.zooms),
