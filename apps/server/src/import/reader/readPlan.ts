@@ -116,20 +116,27 @@ function chooseLayer(file: string, layers: LayerChoice[], wanted?: string): Laye
   );
 }
 
-async function matchTables(layer: Table, request: ReadRequest, problems: Problems) {
-  const { map = [] } = request;
+function registerOf({ register, map = [] }: ReadRequest, problems: Problems) {
+  const chosen = map.flatMap(({ column }) => column?.split('+') ?? []);
+  const knows = (name: string) => !!matchName(name) || chosen.some((each) => sameName(name, each));
+  return register && readRegister(register, knows, problems);
+}
+
+function matchTables(
+  layer: Table,
+  registered: Table | undefined,
+  { map = [] }: ReadRequest,
+  problems: Problems,
+) {
   const boundaries = matchColumns(layer, 'boundaries', map);
   // In KML, a placemark's name is what the map shows on it.
   const named = /\.kml$/i.test(layer.file) ? layer.columns.indexOf('name') : -1;
   if (named >= 0 && !boundaries.match.has('number') && !boundaries.chosen.has('number')) {
     boundaries.match.set('number', [named]);
   }
-  if (!request.register) return { boundaries };
+  if (!registered) return { boundaries };
 
-  const chosen = map.flatMap(({ column }) => column?.split('+') ?? []);
-  const knows = (name: string) => !!matchName(name) || chosen.some((each) => sameName(name, each));
-  const table = await readRegister(request.register, knows, problems);
-  const register = matchColumns(table, 'register', map);
+  const register = matchColumns(registered, 'register', map);
   if (!map.some(({ field }) => field === 'number')) {
     joinByIdIfUnnumbered([boundaries, register], problems);
   }
@@ -192,6 +199,8 @@ async function read(
   onChunk: OnChunk,
 ) {
   await checkSize([request.boundaries, request.register ?? []].flat());
+  // First, so that its refusal need not wait for GDAL to start.
+  const registered = await registerOf(request, problems);
   const file = request.boundaries.name;
   const found = await findLayers(request.boundaries, problems, 'plan');
   const layers = standLayers(file, found, problems);
@@ -202,7 +211,7 @@ async function read(
   const table = { ...layer, rows: [...layer.rows()] };
   spreadOtherColumns(table);
 
-  const { boundaries, register } = await matchTables(table, request, problems);
+  const { boundaries, register } = matchTables(table, registered, request, problems);
   const tables = [boundaries, register ?? []].flat();
   preview.files = tables.map(describeMatch);
 
