@@ -1,11 +1,13 @@
 import { createWriteStream } from 'node:fs';
 import { mkdtemp } from 'node:fs/promises';
+import { PassThrough } from 'node:stream';
 import { pipeline } from 'node:stream/promises';
-import { crc32 } from 'node:zlib';
+import { crc32, createInflateRaw } from 'node:zlib';
 import { grouped, t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { sumOf } from '@tallmo/domain/lists';
 import yauzl, { type Entry } from 'yauzl';
+import { STEP_BYTES } from '../../files/fileBytes';
 import { blame, damaged, refusal } from '../problems';
 import type { SourceFile } from '../table';
 
@@ -64,7 +66,12 @@ export async function unzip(
         if (checksum !== entry.crc32)
           throw damaged(file, t('{{part}} fails its checksum', { part: entry.fileName }));
       }
-      await pipeline(await zip.openReadStreamPromise(entry), checked, createWriteStream(path));
+      // The library unpacks 16 kB at a time, which takes far longer.
+      const packed = await zip.openReadStreamPromise(entry, { decodeFileData: false });
+      const unpack = entry.isCompressed()
+        ? createInflateRaw({ chunkSize: STEP_BYTES })
+        : new PassThrough();
+      await pipeline(packed, unpack, checked, createWriteStream(path));
       files.push({ path, name: entry.fileName });
     }
     return files;
