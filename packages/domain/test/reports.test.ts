@@ -172,6 +172,21 @@ test('a stand that nothing has checked is never shown as clear', () => {
   expect(cellsOf(standRegister(sourceOf(northLot)), 'Stands')[0].at(-1)).toBe('Not checked');
 });
 
+test('the register says Overlap only of what lies in the stand', () => {
+  const habitat = { singular: 'Key habitat' };
+  const remain = { singular: 'Ancient remain', marginM: 20 };
+  const touching = { layer: habitat, areaHa: 0 };
+  const wordFor = (...overlaps: object[]) => {
+    const source = sourceOf([northLot[0]]);
+    const protection = { state: 'overlaps', overlaps, withdrawn: [], clear: [], unchecked: [] };
+    source.protections.set(northLot[0].id, protection);
+    return cellsOf(standRegister(source), 'Stands')[0].at(-1);
+  };
+  expect(wordFor(touching, { layer: remain, areaHa: 0, distanceM: 12 })).toBe('Nearby');
+  expect(wordFor(touching, { layer: remain, areaHa: 0 })).toBe('Overlap');
+  expect(wordFor({ layer: habitat, areaHa: 1.16 })).toBe('Overlap');
+});
+
 test('each stand is on exactly one map sheet, even where many lie on one spot', () => {
   expect(divideIntoSheets(northLot)).toHaveLength(1);
   const stacked = Array.from({ length: 400 }, (_, id) => ({ ...northLot[0], id }));

@@ -139,6 +139,10 @@ export function overlapWords({ layer, areaHa, distanceM }: Omit<LayerOverlap, 'a
     : t('{{layer}} touches the stand', values);
 }
 
+/** It warns, but only touches the stand or lies near it. */
+export const liesOutside = ({ layer, areaHa, distanceM }: LayerOverlap) =>
+  !!distanceM || (areaHa < TOUCH_HA && !layer.marginM);
+
 export const withdrawalWords = ({ layer, since }: LayerWithdrawal) =>
   t('{{layer}}: No longer registered since {{date}}', {
     layer: layer.singular,

@@ -1,5 +1,5 @@
 import { oldest } from '../authority/patches';
-import { warningsOf, type Protection } from '../authority/protection';
+import { liesOutside, warningsOf, type Protection } from '../authority/protection';
 import { formatDate } from '../figures';
 import { t } from '../language';
 import { groupBy, sumOf } from '../lists';
@@ -87,6 +87,12 @@ const STATE_WORDS = {
   clear: t('None'),
   notChecked: t('Not checked'),
 };
+
+function stateWord(protection?: Protection): string {
+  if (protection?.state === 'overlaps' && protection.overlaps.every(liesOutside))
+    return t('Nearby');
+  return STATE_WORDS[protection?.state ?? 'notChecked'];
+}
 
 const warningOn = (protection?: Protection) => protection && warningsOf(protection).join(' · ');
 
@@ -177,7 +183,7 @@ export function standRegister(source: ReportSource): ReportBody {
     mapSheets.flatMap((sheet, index) => sheet.stands.map((stand) => [stand, index + 1])),
   );
 
-  const stateOf = (stand: Stand) => STATE_WORDS[protections.get(stand.id)?.state ?? 'notChecked'];
+  const stateOf = (stand: Stand) => stateWord(protections.get(stand.id));
   const columns = [...COLUMNS, { label: t('Authority'), width: 5.5, words: true, of: stateOf }];
   if (mapSheets.length > 1) {
     columns.push({ label: t('Map'), width: 3, of: (stand) => String(sheetOf.get(stand)) });
