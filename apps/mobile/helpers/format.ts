@@ -39,3 +39,6 @@ export function formatBytes(size: number): string {
 /** "Owner · Falun", leaving out whatever is missing. */
 export const dotted = (...parts: (string | null | undefined | false)[]) =>
   parts.filter(Boolean).join(' · ');
+
+/** Keeps a figure and its unit on one line. */
+export const unbroken = (quantity: string) => quantity.replace(' ', '\u00a0');

@@ -16,7 +16,7 @@ import { DetailText, Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
 import { OfflineRow } from '@/components/offline/OfflineRow';
 import { radius, space } from '@/constants/theme';
-import { dotted } from '@/helpers/format';
+import { dotted, unbroken } from '@/helpers/format';
 import { PlanPicture } from './PlanPicture';
 
 /** Nothing for a plan that is the user's alone: its role says that. */
@@ -51,7 +51,7 @@ export function PlanCard({ plan }: { plan: PlanEntry }) {
               {standCount
                 ? dotted(
                     plural(standCount, '{{count}} stand', '{{count}} stands'),
-                    formatArea(areaHa),
+                    unbroken(formatArea(areaHa)),
                   )
                 : t('No stands yet')}
             </DetailText>

@@ -14,7 +14,7 @@ import { Tag } from '@/components/kit/Tag';
 import { DetailText, Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
 import { radius, size } from '@/constants/theme';
-import { dotted } from '@/helpers/format';
+import { dotted, unbroken } from '@/helpers/format';
 import { Tick } from './Selection';
 import { badgesOf, StandBadges } from './StandBadges';
 
@@ -25,9 +25,6 @@ interface Props {
   selected?: boolean;
   onPress: () => void;
 }
-
-/** Keeps a figure on one line with its unit. */
-const unbroken = (quantity: string) => quantity.replace(' ', '\u00a0');
 
 export function StandCard({ stand, facts, selected, onPress }: Props) {
   const { ageYears, volumeM3Ha } = projected(stand, facts.season);
