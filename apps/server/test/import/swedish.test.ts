@@ -32,6 +32,7 @@ test.each([
   'a register in %s with %s imports back equal in %s',
   async (from, dialect, language, text) => {
     const { stands } = await read(GEOJSON, { measured: '2018' });
+    for (const stand of stands) stand.otherColumns = { Avd: null, Anm: null };
     const { standId, ...blank } = operationKind.defaults;
     const harvest = { removalPercent: 32.5, volumeM3: 165.5 };
     Object.keys(LAND_CLASS_LABELS).forEach((landClass, place) => {
@@ -51,7 +52,7 @@ test.each([
     const csv = (await exporterIn(from))(stands, (stand) => stand.operations, dialect);
     const boundaries = geoJson(stands.map(({ geometry, number }) => feature(geometry, { number })));
     const again = await read(boundaries, { register: ['r.csv', csv], language });
-    expect(again.stands).toMatchObject(stands.map(({ otherColumns, ...stand }) => stand));
+    expect(again.stands).toEqual(stands);
     expect(csv).toMatch(text);
   },
 );

@@ -75,7 +75,7 @@ export function partsOfSave(action: Pick<Action, 'changes' | 'recipe'>): LocalCh
   throw new ReplicaError(
     'invalid',
     t(
-      'This is too much to redraw at once. It can change at most {{most}} records and {{mb}} MB of outlines, so take fewer stands at a time.',
+      'This is too much to redraw at once. It can change at most {{most}} records and {{mb}} MB of outlines, counting the operations, comments and plots that follow. Take less at a time.',
       limits,
     ),
   );

@@ -3,7 +3,7 @@ import { repairArea } from '@tallmo/domain/geo/repair';
 import { boundaryFault } from '@tallmo/domain/geo/validity';
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { SEASON_FIELDS } from '@tallmo/domain/growth';
-import { grouped, t } from '@tallmo/domain/language';
+import { grouped, inLanguage, t } from '@tallmo/domain/language';
 import { checkField } from '@tallmo/domain/records/checkPayload';
 import type { StandOperation } from '@tallmo/domain/transfer/standProperties';
 import { standKind } from '@tallmo/domain/records/stand';
@@ -53,9 +53,14 @@ function numberer(table: RowReader, problems: Problems) {
   };
 }
 
+const EXPORTED_AREA = new Set([
+  'areaHa',
+  ...(['en', 'sv'] as const).map((each) => inLanguage(each, () => t('Area (ha)'))),
+]);
+
 /** An export's own area is worked out again. An area that says something else is kept. */
 const restatesArea = ([name, value]: OtherColumn, areaHa: number) =>
-  name === 'areaHa' && Math.abs(Number(value) - areaHa) < 0.01;
+  EXPORTED_AREA.has(name) && Math.abs(Number(String(value).replace(',', '.')) - areaHa) < 0.01;
 
 function soundBoundary(written: Boundary, number: string, problems: Problems): Boundary {
   const fault = boundaryFault(written);
