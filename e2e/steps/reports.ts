@@ -9,21 +9,27 @@ export async function openReport(page: Page, title: string) {
   return sheet(page, title);
 }
 
-/** Taps Export to PDF. Headless Chromium shows no print dialog, so this gives its HTML. */
-export async function printedPages(page: Page, label = 'Export to PDF'): Promise<string> {
+/** Taps Export to PDF, and waits until the print dialog would open. Headless Chromium shows none. */
+export async function print(page: Page, label = 'Export to PDF') {
   const watch = await page.evaluateHandle(() => ({
-    printed: new Promise<string>((resolve) => {
+    printed: new Promise<Document>((resolve) => {
       document.addEventListener(
         'load',
-        ({ target: { contentWindow, srcdoc } }: any) =>
-          contentWindow?.addEventListener('beforeprint', () => resolve(srcdoc)),
+        ({ target: { contentWindow } }: any) =>
+          contentWindow?.addEventListener('beforeprint', () => resolve(contentWindow.document)),
         { capture: true },
       );
     }),
   }));
   await button(page, label).click();
-  return watch.evaluate(({ printed }) => printed);
+  return watch.evaluateHandle(({ printed }) => printed);
 }
+
+/** The HTML that is printed. */
+export const printedPages = async (page: Page, label?: string) =>
+  (await print(page, label)).evaluate(
+    ({ doctype, documentElement }) => `<!doctype ${doctype!.name}>${documentElement.outerHTML}`,
+  );
 
 export async function exportPdf(page: Page): Promise<Buffer> {
   const html = await printedPages(page);

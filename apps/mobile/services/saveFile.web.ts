@@ -30,11 +30,14 @@ export async function savePdf(html: string, name: string): Promise<void> {
   frame?.remove();
   const own = (frame = document.createElement('iframe'));
   own.sandbox.add('allow-same-origin', 'allow-modals');
-  Object.assign(own, { title: name, srcdoc: html.replace('</head>', PAPER_ONLY), inert: true });
+  Object.assign(own, { title: name, inert: true });
   Object.assign(own.style, { position: 'fixed', width: '0', height: '0', border: '0' });
+  document.body.append(own);
   await new Promise((loaded) => {
     own.onload = loaded;
-    document.body.append(own);
+    // A srcdoc takes twice as long, since it is copied to the browser's own process and back.
+    own.contentDocument?.write(html.replace('</head>', PAPER_ONLY));
+    own.contentDocument?.close();
   });
 
   // The browser names the file after the outer page.
