@@ -34,7 +34,7 @@ test("a firm's plans change hands, and everyone is told which go where", async (
     await page.getByRole('radio', { name: 'Dala Forest' }).click();
     await answer(page, 'Lend it');
     await expect(button(page, new RegExp(VIEWER))).toContainText(
-      /edits as a member of Dala Forest.*Editor/,
+      /Editor.*edits as a member of Dala Forest/,
     );
     await page.getByLabel('Hand the plan to').selectOption(EDITOR);
     await button(page, 'Hand over').click();

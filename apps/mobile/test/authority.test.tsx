@@ -60,7 +60,7 @@ test('a stand is not clear while one layer fails, and is after a retry', async (
   serve();
   await press(/Not checked/);
   await press(/Retry/);
-  await waitFor(() => expect(screen.queryByText('Not checked')).toBeNull());
+  await waitFor(() => expect(screen.queryByText('Not checked')).not.toBeOnTheScreen());
 });
 
 test('a layer that only the server lists is checked too', async () => {

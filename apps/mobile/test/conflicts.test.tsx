@@ -29,7 +29,7 @@ async function collide(record: FeedEntry, mine: object | null, theirs: object) {
 
 async function settle(button: string) {
   await press(button);
-  await waitFor(() => expect(screen.queryByRole('button', { name: button })).toBeNull());
+  await waitFor(() => expect(screen.queryByRole('button', { name: button })).not.toBeOnTheScreen());
   return replica().waiting();
 }
 

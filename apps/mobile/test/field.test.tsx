@@ -123,7 +123,7 @@ test('a track runs the background task only while it records, and is saved as an
 
   await press('Track');
   await press('Allow all the time');
-  await waitFor(() => expect(screen.queryByText('Allow all the time')).toBeNull());
+  await waitFor(() => expect(screen.queryByText('Allow all the time')).not.toBeOnTheScreen());
   await press('Stop');
   await press('Close into area');
   await type('Name', 'Windfall');

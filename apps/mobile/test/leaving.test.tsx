@@ -1,4 +1,4 @@
-import { act, screen, waitFor } from '@testing-library/react-native';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { followSession } from '@/app/scopes';
 import { navigationRef, showPlans } from '@/components/kit/navigation';
 import { MapView } from '@/components/map/MapView';
@@ -7,19 +7,32 @@ import { drawings$ } from '@/stores/map/drawings';
 import { planView$ } from '@/stores/plan';
 import { replica } from '@/stores/replica';
 import { expireSession } from '@/stores/session';
-import { navigate, press, renderPlan, renderSheet, restartApp, sync, type } from './support/app';
+import {
+  actThrough,
+  navigate,
+  press,
+  renderPlan,
+  renderSheet,
+  restartApp,
+  sync,
+  type,
+} from './support/app';
 import { feedEntry, PLAN_ID, standId, USERS } from './support/northLot';
 import { server } from './support/server';
 
 test('a plan that opens while the last one slides away has the only map, and keeps its stands', async () => {
   await renderPlan('Map');
   const first = planView$.peek();
-  await act(async () => {
+  await actThrough(() => {
     showPlans();
     navigationRef.navigate('Plan', { planId: PLAN_ID });
   });
   const hasStands = () => drawings$.peek().some(({ id }) => id === 'stands');
-  await waitFor(() => expect(planView$.peek() !== first && hasStands()).toBe(true));
+  await waitFor(() => expect([first, undefined].includes(planView$.peek())).toBe(false));
+  const map = await waitFor(() => screen.UNSAFE_getAllByType(MapView).at(-1)!);
+  const nativeEvent = { layout: { width: 390, height: 844 } };
+  await actThrough(() => fireEvent(map.children[0] as any, 'layout', { nativeEvent }));
+  await waitFor(() => expect(hasStands()).toBe(true));
   expect(screen.UNSAFE_getAllByType(MapView).length).toBe(1);
   await act(() => new Promise((slid) => setTimeout(slid, 1_000)));
   expect(hasStands()).toBe(true);
@@ -29,7 +42,7 @@ test('a question ends with the account that was asked', async () => {
   await renderPlan('Settings');
   await press('Delete plan');
   await screen.findByText('Delete North lot?');
-  await act(async () => {
+  await actThrough(async () => {
     await expireSession();
     await followSession();
   });

@@ -210,7 +210,7 @@ test('the map says where the layers end, and that a source fails', async () => {
   await screen.findByText('The source of the topographic map is failing');
   tileStatus = 200;
   await restAt([15.5, 60.64], 15);
-  await waitFor(() => expect(screen.queryByText(/is failing/)).toBeNull());
+  await waitFor(() => expect(screen.queryByText(/is failing/)).not.toBeOnTheScreen());
 });
 
 test('over a photograph of any forest, each class looks most like its own swatch', () => {

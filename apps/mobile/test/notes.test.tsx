@@ -55,7 +55,7 @@ test('the list shows who wrote each note and when, and can be searched', async (
   expect(await screen.findByLabelText('Photo: Needs coverage')).toBeOnTheScreen();
 
   fireEvent.changeText(screen.getByLabelText('Search notes'), 'viewer');
-  await waitFor(() => expect(screen.queryByText('Gate')).toBeNull());
+  await waitFor(() => expect(screen.queryByText('Gate')).not.toBeOnTheScreen());
   expect(screen.getByText('Planned · 1 Sep 2031')).toBeOnTheScreen();
 });
 
@@ -141,7 +141,7 @@ test('a photo whose upload fails is shown as waiting, until Sync now gets it thr
   await press('Save');
   await sync();
   expect(await screen.findByRole('button', { name: /^Sync now/ })).toBeVisible();
-  await waitFor(() => expect(screen.getAllByText(/1 photo waiting/)).toHaveLength(3));
+  await waitFor(() => expect(screen.getAllByText(/1 photo waiting/).length).toBe(3));
   expect(screen.queryByText(/Synced/)).toBeNull();
 
   jest.spyOn(http, 'postForm').mockImplementationOnce(async (_, form: any) => ({
