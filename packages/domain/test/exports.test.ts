@@ -18,14 +18,14 @@ const anticlockwise = (west: number, south: number, side: number) =>
     [0, 0],
   ].map(([x, y]) => [west + x! * side, south + y! * side]);
 
+const wound = (boundary: object) => JSON.parse(woundForGeoJson(JSON.stringify(boundary)));
+
 test('GeoJSON has its outlines anticlockwise and its holes clockwise', () => {
   const [outline, hole] = [anticlockwise(15, 60, 0.01), anticlockwise(15.001, 60.001, 0.001)];
   const wanted = [outline, hole.toReversed()];
   for (const rings of [wanted, [outline.toReversed(), hole]]) {
-    expect(woundForGeoJson({ type: 'Polygon', coordinates: rings }).coordinates).toEqual(wanted);
-    expect(woundForGeoJson({ type: 'MultiPolygon', coordinates: [rings] }).coordinates).toEqual([
-      wanted,
-    ]);
+    expect(wound({ type: 'Polygon', coordinates: rings }).coordinates).toEqual(wanted);
+    expect(wound({ type: 'MultiPolygon', coordinates: [rings] }).coordinates).toEqual([wanted]);
   }
 });
 

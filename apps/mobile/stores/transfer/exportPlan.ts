@@ -7,7 +7,7 @@ import { trackGpx } from '@tallmo/domain/transfer/gpx';
 import { registerCsv, type CsvDialect } from '@tallmo/domain/transfer/registerCsv';
 import { inTimeOrder, standProperties } from '@tallmo/domain/transfer/standProperties';
 import type { ExportRequest } from '@tallmo/domain/transfer/wire';
-import type { PlanView } from '@tallmo/replica';
+import { featureText, type PlanView } from '@tallmo/replica';
 import { postForFile } from '@/services/httpClient';
 import { saveDownload, saveFile } from '@/services/saveFile';
 import { pushWaiting } from './useImport';
@@ -50,15 +50,11 @@ export async function exportPlan(
     });
   }
   const features = sortByNumber(stands).map((stand) => {
-    const [properties, boundary] = [
+    const boundary = view.boundaryText(stand.id);
+    return featureText(
       standProperties(stand, operationsOf(stand)),
-      view.boundary(stand.id),
-    ];
-    return JSON.stringify({
-      type: 'Feature',
-      properties,
-      geometry: boundary ? woundForGeoJson(boundary) : null,
-    });
+      boundary && woundForGeoJson(boundary),
+    );
   });
   const text = `{"type":"FeatureCollection","features":[${features.join()}]}`;
   return saveFile({ name: `${planName}.geojson`, text, mimeType: 'application/geo+json' });

@@ -2,7 +2,7 @@ import { pipeline } from 'node:stream/promises';
 import { formatArea, formatCount } from '@tallmo/domain/figures';
 import { woundForGeoJson } from '@tallmo/domain/geo/grid';
 import { IMPORT_FIELDS } from '@tallmo/domain/transfer/importFields';
-import { standProperties } from '@tallmo/domain/transfer/standProperties';
+import { standProperties, type StandValues } from '@tallmo/domain/transfer/standProperties';
 import type { ColumnChoice } from '@tallmo/domain/transfer/wire';
 import { runJob } from '../files/jobs';
 import {
@@ -13,7 +13,7 @@ import {
   type PlanFileOptions,
 } from './planFile';
 import { matchName } from './reader/columnNames';
-import { standsInChunk } from './spool';
+import { readChunk } from './spool';
 
 type FileFlags = Omit<PlanFileOptions, 'map'> & { map?: string[] };
 type PlanFlags = FileFlags & {
@@ -38,9 +38,9 @@ function printRemarks(warnings: string[], notes: string[]) {
 async function* featureCollection(chunks: string[]) {
   let before = '{"type":"FeatureCollection","features":[\n';
   for (const chunk of chunks) {
-    const features = (await standsInChunk(chunk)).map((stand) => {
-      const properties = JSON.stringify(standProperties(stand, stand.operations));
-      return `{"type":"Feature","properties":${properties},"geometry":${JSON.stringify(woundForGeoJson(stand.geometry))}}`;
+    const features = (await readChunk(chunk)).map(([values, operations, { json }]) => {
+      const properties = JSON.stringify(standProperties(values as StandValues, operations));
+      return `{"type":"Feature","properties":${properties},"geometry":${woundForGeoJson(json)}}`;
     });
     yield before + features.join(',\n');
     before = ',\n';

@@ -64,9 +64,3 @@ export async function readChunk(path: string): Promise<WrittenStand[]> {
     return JSON.parse(fields).concat({ json, packed });
   });
 }
-
-export const standsInChunk = async (path: string): Promise<NewStand[]> =>
-  (await readChunk(path)).map(
-    ([values, operations, { json }]) =>
-      ({ ...values, operations, geometry: JSON.parse(json) }) as NewStand,
-  );

@@ -10,7 +10,7 @@ import wkx from 'wkx';
 import writeWorkbook from 'write-excel-file/node';
 import { inRoot } from '../../../../dev/paths';
 import { runJob } from '../../src/files/jobs';
-import { standsInChunk, withScratch } from '../../src/import/spool';
+import { readChunk, withScratch } from '../../src/import/spool';
 
 export type TestFile = [name: string, content: string | Uint8Array];
 
@@ -120,7 +120,13 @@ export const read = (file: TestFile, { register, ...options }: Options = {}) =>
     const chunks: string[] = [];
     const onChunk = (path: string) => chunks.push(path);
     const preview = await runJob('readPlan', { ...options, ...files, scratch }, { onChunk });
-    const stands = (await Promise.all(chunks.map(standsInChunk))).flat();
+    const stands = (await Promise.all(chunks.map(readChunk)))
+      .flat()
+      .map(([values, operations, { json }]): any => ({
+        ...values,
+        operations,
+        geometry: JSON.parse(json),
+      }));
     const words = (problems: { message: string }[]) => problems.map((p) => p.message).join('\n');
     return { ...preview, stands, error: words(preview.errors), warning: words(preview.warnings) };
   });

@@ -1,5 +1,5 @@
 import type { Position } from 'geojson';
-import type { Boundary, LonLat } from './geometry';
+import { polygonsOf, type Boundary, type LonLat } from './geometry';
 
 /**
  * A position in whole steps of 10⁻⁷ degrees, as it is stored. Products of whole numbers are exact
@@ -47,15 +47,14 @@ export function signedArea(ring: Ring): number {
 export const wound = (rings: Spot[][]): Spot[][] =>
   rings.map((ring, index) => (signedArea(ring) > 0 === (index === 0) ? ring : [...ring].reverse()));
 
-/** The same for a boundary, as RFC 7946 asks. A shapefile's rings run the other way. */
-export function woundForGeoJson(boundary: Boundary): Boundary {
-  const turned = (rings: Position[][]) =>
-    rings.map((ring, index) =>
-      signedArea(toSpots(ring)) > 0 === (index === 0) ? ring : [...ring].reverse(),
-    );
-  return boundary.type === 'Polygon'
-    ? { ...boundary, coordinates: turned(boundary.coordinates) }
-    : { ...boundary, coordinates: boundary.coordinates.map(turned) };
+/** The same for a boundary's text, as RFC 7946 asks. A shapefile's rings run the other way. */
+export function woundForGeoJson(text: string): string {
+  const boundary = JSON.parse(text) as Boundary;
+  const backwards = polygonsOf(boundary).flatMap((rings) =>
+    rings.filter((ring, index) => signedArea(toSpots(ring)) > 0 !== (index === 0)),
+  );
+  for (const ring of backwards) ring.reverse();
+  return backwards.length > 0 ? JSON.stringify(boundary) : text;
 }
 
 /** Where the stretch a–b cuts through c–d. Stretches that only touch give nothing. */
