@@ -8,8 +8,8 @@ export default defineConfig({
   fullyParallel: true,
   // Tests start in this order, so that no core idles while the longest ends.
   projects: [{ testMatch: LONGEST }, { testIgnore: LONGEST }],
-  // A test spends much of its time waiting.
-  workers: '125%',
+  // With more, the other stages of `npm test` get too little, and end alone.
+  workers: '100%',
   // A test is a whole flow, and may share two cores with the other stages.
   timeout: 150_000,
   expect: { timeout: 20_000 },

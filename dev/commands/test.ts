@@ -45,7 +45,7 @@ const LANES: Stage[][] = [
     {
       title: 'Unit and server tests',
       start: (file) =>
-        run`vitest run --maxWorkers=50% --reporter=default --reporter=json --outputFile=${file}`,
+        run`vitest run --maxWorkers=75% --reporter=default --reporter=json --outputFile=${file}`,
       counts: jestCounts,
     },
   ],
