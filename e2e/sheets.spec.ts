@@ -1,7 +1,7 @@
 import type { Locator } from '@playwright/test';
-import { holdDisk } from './steps/disk';
+import { holdDisk, untilWritten } from './steps/disk';
 import { closeSheet, openStand, tabOf } from './steps/plans';
-import { button, figure, fillIn } from './steps/stand';
+import { answer, button, closeSheets, field, figure, fillIn } from './steps/stand';
 import { leaveCoverage, showWaiting } from './steps/sync';
 import { expect, OWNER, PHONE, SMALL_PHONE, test } from './support/test';
 
@@ -61,6 +61,23 @@ test('a sheet closes when it should, and no toast covers its header', async ({
     await page.reload();
     await expect(page.getByRole('tab', { name: 'Stands', selected: true })).toBeVisible();
     await expect(stand).toBeHidden();
+  });
+
+  await test.step('a restored form hears Escape, and asks, from the moment it is drawn', async () => {
+    await button(await openStand(page, '12'), 'Edit').click();
+    await field(page, 'Age').waitFor();
+    await untilWritten(page, () => fillIn(page, { Age: '98' }));
+    const pressAtOnce = await page.addInitScript(() => {
+      new MutationObserver((_, watcher) => {
+        if (!document.querySelector('[role=dialog] input')) return;
+        watcher.disconnect();
+        document.activeElement!.dispatchEvent(new KeyboardEvent('keydown', { key: 'Escape' }));
+      }).observe(document, { subtree: true, childList: true });
+    });
+    await page.reload();
+    await pressAtOnce.dispose();
+    await answer(page, 'Discard');
+    await closeSheets(page, 'Stand 12');
   });
 
   for (const viewport of [

@@ -22,7 +22,7 @@ export function useLatest<Value>(value: Value) {
 
 export function useAndroidBack(onBack: () => void, wanted = true): void {
   const back = useEffectEvent(onBack);
-  useEffect(() => {
+  useLayoutEffect(() => {
     if (!wanted || Platform.OS !== 'android') return;
     const listening = BackHandler.addEventListener('hardwareBackPress', () => {
       back();

@@ -1,4 +1,4 @@
-import { useEffect, useEffectEvent, useRef, useState } from 'react';
+import { useEffect, useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
 
 const TYPED_IN = 'input, textarea, select';
 
@@ -61,7 +61,8 @@ export function useDialogKeys(onEscape: () => void) {
     action();
   });
 
-  useEffect(() => {
+  // A plain effect runs after the dialog is drawn, and a key pressed in between would be lost.
+  useLayoutEffect(() => {
     // A table keeps the focus, so that its arrow keys go on working beside the panel.
     const keepsFocus =
       (!byShortcut && opener?.closest('[role=grid]')) ||
@@ -71,11 +72,15 @@ export function useDialogKeys(onEscape: () => void) {
     if (byShortcut) dialog.current?.addEventListener('input', remember, { once: true });
     // Text fields stop their key events, so listen on the way down to them.
     document.addEventListener('keydown', onKey, true);
-    return () => {
-      document.removeEventListener('keydown', onKey, true);
-      if (document.activeElement === document.body) opener?.focus({ preventScroll: true });
-    };
+    return () => document.removeEventListener('keydown', onKey, true);
   }, [opener, byShortcut]);
+
+  useEffect(
+    () => () => {
+      if (document.activeElement === document.body) opener?.focus({ preventScroll: true });
+    },
+    [opener],
+  );
 
   // A form's fields come a moment after its frame.
   useEffect(() => {

@@ -1,7 +1,9 @@
-import { useNavigation, usePreventRemove } from '@react-navigation/native';
+import { useNavigation, type EventArg, type NavigationAction } from '@react-navigation/native';
 import { t } from '@tallmo/domain/language';
-import { useRef } from 'react';
+import { useEffectEvent, useLayoutEffect, useRef } from 'react';
 import { confirmDiscard } from './dialog';
+
+type Closing = EventArg<'beforeRemove', true, { action: NavigationAction }>;
 
 interface Input {
   discard(): unknown;
@@ -18,7 +20,9 @@ export function useDiscardGuard(unsaved: boolean, input?: Input) {
   const navigation = useNavigation();
   const settled = useRef(false);
 
-  usePreventRemove(unsaved, async ({ data }) => {
+  const holdBack = useEffectEvent(async ({ data, preventDefault }: Closing) => {
+    if (!unsaved) return;
+    preventDefault();
     const saving = !settled.current && input?.saving();
     if (saving) {
       // A saved form goes back by itself, and one that fails must stay to say so.
@@ -34,6 +38,8 @@ export function useDiscardGuard(unsaved: boolean, input?: Input) {
     }
     navigation.dispatch(data.action);
   });
+  // `usePreventRemove` starts to listen only after a restored form is drawn, and can be closed.
+  useLayoutEffect(() => navigation.addListener('beforeRemove', holdBack), [navigation]);
 
   return function leave(navigate: () => void = () => navigation.goBack()) {
     settled.current = true;

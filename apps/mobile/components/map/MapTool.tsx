@@ -1,7 +1,7 @@
 import { useIsFocused } from '@react-navigation/native';
 import { course } from '@tallmo/domain/geo/geodesy';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
-import { useEffect, useEffectEvent, type ReactNode } from 'react';
+import { useEffectEvent, useLayoutEffect, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useAndroidBack } from '@/components/kit/hooks';
 import { fieldSize } from '@/constants/map';
@@ -24,7 +24,7 @@ export function MapTool(props: Props) {
 
 function ActiveTool({ name, onTap, onBack = () => stopTool(name), children }: Props) {
   const tap = useEffectEvent(onTap);
-  useEffect(() => toolTapped.listen(tap), []);
+  useLayoutEffect(() => toolTapped.listen(tap), []);
   useAndroidBack(onBack, useIsFocused());
 
   return <View style={styles.tool}>{children}</View>;
