@@ -8,6 +8,8 @@ export type Rgb = [red: number, green: number, blue: number];
 
 /** MapLibre writes the view to the address bar at most this often. */
 const ADDRESS_MS = 300;
+/** A quick hand outruns the handle that it drags. */
+const LEAP_PIXELS = 40;
 
 export const mapOf = (page: Page) => page.locator('canvas.maplibregl-canvas');
 
@@ -64,7 +66,8 @@ export async function dragHandle(page: Page, label: string, to: LonLat): Promise
   await page.getByRole('button', { name: label, exact: true }).hover();
   const [x, y] = toPixel(view, to);
   await page.mouse.down();
-  await page.mouse.move(view.x + x, view.y + y, { steps: 6 });
+  await page.mouse.move(view.x + x, view.y + y + LEAP_PIXELS, { steps: 5 });
+  await page.mouse.move(view.x + x, view.y + y);
   await page.mouse.up();
 }
 

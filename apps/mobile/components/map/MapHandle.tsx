@@ -1,7 +1,7 @@
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { fromPixel, toPixel, type Pixel } from '@tallmo/domain/maps/viewport';
-import { useMemo } from 'react';
-import { View } from 'react-native';
+import { useMemo, useRef, type PointerEvent } from 'react';
+import { Platform, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import { useLatest } from '@/components/kit/hooks';
 import { mapSize } from '@/constants/map';
@@ -28,15 +28,24 @@ export function MapHandle(props: Props) {
   return beyondEdge > size.touch ? null : <Knob {...props} x={x} y={y} />;
 }
 
+interface Finger {
+  absoluteX: number;
+  absoluteY: number;
+}
+
 function Knob({ x, y, ...props }: Props & { x: number; y: number }) {
   const styles = useStyles();
   const latest = useLatest(props);
+  // In a browser the gesture misses each move that crosses the knob's edge, as a quick one does.
+  const lastMove = useRef<Finger>(undefined);
+  const onPointerMove = ({ clientX, clientY }: PointerEvent) =>
+    (lastMove.current = { absoluteX: clientX, absoluteY: clientY });
   const gesture = useMemo(() => {
     // From the finger to the corner, so that the corner does not jump to the finger.
     // Babel gives each gesture callback a copy of its variables, so these are changed in place.
     const grip: Pixel = [0, 0];
     const start: LonLat = [0, 0];
-    const pointAt = ({ absoluteX, absoluteY }: { absoluteX: number; absoluteY: number }) => {
+    const pointAt = ({ absoluteX, absoluteY }: Finger) => {
       const viewport = viewport$.peek();
       return fromPixel(viewport, [
         Math.max(0, Math.min(viewport.width, absoluteX + grip[0])),
@@ -53,7 +62,9 @@ function Knob({ x, y, ...props }: Props & { x: number; y: number }) {
       })
       .onUpdate((event) => latest.current.onDrag?.(pointAt(event)))
       // The system can take a drag over, as Android does with a swipe from the screen's edge.
-      .onEnd((event, isLetGo) => latest.current.onDrop(isLetGo ? pointAt(event) : [...start]));
+      .onEnd((event, isLetGo) =>
+        latest.current.onDrop(isLetGo ? pointAt(lastMove.current ?? event) : [...start]),
+      );
     const tap = Gesture.Tap()
       .runOnJS(true)
       .onStart(() => latest.current.onPress?.());
@@ -67,6 +78,7 @@ function Knob({ x, y, ...props }: Props & { x: number; y: number }) {
         role="button"
         aria-label={props.label}
         onAccessibilityTap={props.onPress}
+        {...Platform.select<object>({ web: { onPointerMove } })}
         style={[styles.target, { transform: [{ translateX: x }, { translateY: y }] }]}
       >
         <View style={[styles.knob, props.minor && styles.minor, props.selected && styles.chosen]} />
