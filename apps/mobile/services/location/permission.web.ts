@@ -22,9 +22,11 @@ export const askAccess = () =>
 
 export function onAccessChange(listener: () => void): Stop {
   const listening = new AbortController();
-  void status().then((held) =>
-    held.addEventListener('change', listener, { signal: listening.signal }),
-  );
+  void status().then((held) => {
+    held.addEventListener('change', listener, { signal: listening.signal });
+    // It may have changed while the browser was being asked.
+    listener();
+  });
   return () => listening.abort();
 }
 
