@@ -109,6 +109,7 @@ test("a new owner's files become plans", async ({ server, device }) => {
 
     await button(importing, 'Import 29 stands').click();
     await expect(importing).toBeHidden();
+    await expect(page.getByRole('list', { name: /^Legend/ })).toContainText('Pine');
     await tapMap(page, (await api.stand(plan.id, '12')).labelPoint);
     await expect(sheet(page, 'Stand 12')).toContainText(COMMENT_OF_12);
     await closeSheet(page);

@@ -19,7 +19,7 @@ const hardToRead = (page: Page) =>
           parseFloat(getComputedStyle(text).fontSize) < 13 || text.scrollWidth > text.clientWidth,
       )
       .map(({ textContent }) => textContent)
-      .filter((text) => !text!.includes('©')),
+      .filter((text) => !/©|^Invented terrain/.test(text!)),
   );
 
 test("on a small phone the map's tools are named and legible, and an opened stand stays in sight", async ({

@@ -36,32 +36,43 @@ function tourOf(page: Page) {
     await at.screenshot({ path, fullPage: at !== page });
   }
 
+  function press(label: string) {
+    const [button, tab, radio] = (['button', 'tab', 'radio'] as const).map((role) =>
+      page.getByRole(role, { name: named(label) }),
+    );
+    return button!.or(tab!).or(radio!).first().click();
+  }
+
   /** Taps each control in turn, and reads what it leads to. */
   async function tap(...labels: string[]) {
     for (const label of labels) {
-      const [button, tab, radio] = (['button', 'tab', 'radio'] as const).map((role) =>
-        page.getByRole(role, { name: named(label) }),
-      );
-      await button!.or(tab!).or(radio!).first().click();
+      await press(label);
       await look(label);
     }
   }
 
-  /** Closes sheets and questions until this many are left. */
-  async function backTo(depth: number) {
-    for (let open = await layers.count(); open > depth; open--) {
+  /** Of sheets and questions. Some come and go by themselves, so a mere count may be too early. */
+  const expectOpen = (count: number) => expect(layers).toHaveCount(count);
+
+  async function closeAll(count: number, { but = 0 } = {}) {
+    await expectOpen(count);
+    for (let open = count; open > but; open--) {
       await page.keyboard.press('Escape');
       await expect(layers).not.toHaveCount(open);
       if ((await layers.count()) > open) await tap('Discard');
-      await expect(layers).toHaveCount(open - 1);
+      await expectOpen(open - 1);
     }
   }
 
+  /** Each control opens a sheet or a question, which is read and closed. */
   async function visit(...labels: string[]) {
-    const depth = await layers.count();
-    await tap(...labels);
-    await expect(layers).not.toHaveCount(depth);
-    await backTo(depth);
+    const below = await layers.count();
+    for (const [place, label] of labels.entries()) {
+      await press(label);
+      await expectOpen(below + place + 1);
+      await look(label);
+    }
+    await closeAll(below + labels.length, { but: below });
   }
 
   const type = (label: string, text: string) =>
@@ -77,10 +88,11 @@ function tourOf(page: Page) {
       .getByRole('button')
       .getByText(sv('Stand {{stand}}', { stand }), { exact: true })
       .click();
+    await expectOpen(1);
     await look(`stand ${stand}`);
   }
 
-  return { look, tap, backTo, visit, type, openStand };
+  return { look, tap, expectOpen, closeAll, visit, type, openStand };
 }
 
 test('a Swedish phone shows no English and no cut-off word', async ({
@@ -98,7 +110,7 @@ test('a Swedish phone shows no English and no cut-off word', async ({
   const phone = await device(undefined, { locale: 'sv-SE', viewport: SMALL_PHONE });
   const { page } = phone;
   page.setDefaultTimeout(20_000);
-  const { look, tap, backTo, visit, type, openStand } = tourOf(page);
+  const { look, tap, expectOpen, closeAll, visit, type, openStand } = tourOf(page);
 
   async function pick(label: string, file: Parameters<Page['setInputFiles']>[1]) {
     const chooser = page.waitForEvent('filechooser');
@@ -152,7 +164,7 @@ test('a Swedish phone shows no English and no cut-off word', async ({
     });
     await page.getByRole('dialog').getByText('95,87 ha').waitFor({ timeout: 30_000 });
     await look('preview');
-    await backTo(0);
+    await closeAll(1);
     await tap('Settings', 'All plans');
   });
 
@@ -169,7 +181,7 @@ test('a Swedish phone shows no English and no cut-off word', async ({
       await tapMap(page, corner as LonLat);
     await tap('Next', 'Save');
     await page.getByRole('button', { name: named('History') }).waitFor();
-    await backTo(0);
+    await closeAll(1);
   });
 
   await test.step('a track', async () => {
@@ -181,7 +193,7 @@ test('a Swedish phone shows no English and no cut-off word', async ({
       await page.getByText(`· ${60 * (leg + 1)} m`).waitFor();
     }
     await tap('Stop', 'Close into area', 'Save as area');
-    await backTo(0);
+    await expectOpen(0);
     await visit('Track', 'Track {{day}} {{time}}');
     await standAt(page, LAKE);
   });
@@ -190,16 +202,18 @@ test('a Swedish phone shows no English and no cut-off word', async ({
     await tap('Stands');
     await visit('Sort and filter');
     await tap('Select stands', 'Select all');
-    await visit('Change', 'Propose operation');
+    await tap('Change', 'Propose operation');
+    await closeAll(1);
     await tap('Stop selecting');
     await openStand('12');
     await visit('Nyckelbiotop', 'Nyckelbiotop');
-    await visit('Add operation done', 'Final felling', 'Save');
+    await tap('Add operation done', 'Final felling', 'Save');
+    await closeAll(3, { but: 1 });
     for (const label of ['Propose operation', 'Add comment', 'Delete stand']) await visit(label);
     await tap('New sample plot');
     await tapMap(page, middleOf('12'));
     await tap('Add {{species}}');
-    await backTo(0);
+    await closeAll(1);
   });
 
   await test.step('reshaping', async () => {
@@ -209,14 +223,14 @@ test('a Swedish phone shows no English and no cut-off word', async ({
     await tap('Add operation done', 'Final felling', 'Only part of it');
     for (const end of pathFrom(middleOf('11'), '0,200 0,-200')) await tapMap(page, end);
     await tap('Next', '11\\.1', 'Save', 'Save felling');
-    await backTo(0);
+    await expectOpen(0);
     await openStand('11');
     await tap('Navigate', 'Stop navigating');
     await openStand('17');
     await tap('Merge');
     await tapMap(page, middleOf('18'));
     await tap('Next', 'Merge into stand {{stand}}');
-    await backTo(0);
+    await expectOpen(0);
   });
 
   await test.step("a colleague's stand, on taken and protected ground", async () => {
@@ -225,7 +239,7 @@ test('a Swedish phone shows no English and no cut-off word', async ({
     await visit('Stand {{number}} is newly affected');
     await openStand('40');
     await visit('{{pairs}} pairs of stands overlap ({{named}}), so {{area}} is counted twice.');
-    await backTo(0);
+    await closeAll(1);
   });
 
   await test.step('notes', async () => {
@@ -237,7 +251,7 @@ test('a Swedish phone shows no English and no cut-off word', async ({
     await tapMap(page, middleOf('12'));
     await tap('Done', 'Add a sketch', 'Draw here', 'Blue', 'Done', 'Save', '.*Vindfällen');
     for (const label of ['Proposed operation', 'Comment', 'Delete note']) await visit(label);
-    await backTo(0);
+    await closeAll(1);
   });
 
   await test.step('waiting changes, a conflict and its history', async () => {
@@ -250,7 +264,7 @@ test('a Swedish phone shows no English and no cut-off word', async ({
       await type('Age', '50');
       await tap('Save');
       await page.getByRole('button', { name: named('History') }).waitFor();
-      await backTo(0);
+      await closeAll(1);
       await colleague.editStand(northLot.id, stand, { ageYears: 52, heightM: 15 });
     }
     await visit('Offline');
@@ -258,10 +272,10 @@ test('a Swedish phone shows no English and no cut-off word', async ({
     await page.getByRole('dialog').waitFor();
     await look('conflicts');
     await tap('Avdelning 3', 'Keep mine', 'Avdelning 4', 'Keep theirs');
-    await backTo(0);
+    await expectOpen(0);
     await openStand('3');
     await visit('History', 'Use again');
-    await backTo(0);
+    await closeAll(1);
   });
 
   await test.step('reports and their PDFs', async () => {
@@ -296,14 +310,14 @@ test('a Swedish phone shows no English and no cut-off word', async ({
     await tap('Share plan');
     await type('E-mail address', 'granne@example.com');
     await tap('Invite', 'Åsa Lindqvist');
-    await backTo(0);
+    await closeAll(2);
     await tap('Organisations');
     await type('Name of a new organisation', 'Skogslaget');
     await tap('Create organisation');
     await page.getByRole('dialog', { name: 'Skogslaget' }).waitFor();
     await type('E-mail address', 'granne@example.com');
     await tap('Add member');
-    await backTo(0);
+    await closeAll(2);
   });
 
   await test.step('the code and both invitations, by mail', async () => {

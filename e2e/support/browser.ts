@@ -41,6 +41,16 @@ const PAINT_WHEN_LOOKED_AT = `{
   };
 }`;
 
+// React's scheduler wakes itself with an empty message. On a busy device, input overtakes that.
+const lagReact = (mostMs: number) => `{
+  const { postMessage } = MessagePort.prototype;
+  MessagePort.prototype.postMessage = function (...message) {
+    const post = () => postMessage.apply(this, message);
+    if (message[0] === null) setTimeout(post, Math.random() * ${mostMs});
+    else post();
+  };
+}`;
+
 // tsx wraps named functions in this helper, also those that a script hands to page.evaluate.
 const TSX_HELPER = 'globalThis.__name = (target) => target;';
 
@@ -58,5 +68,7 @@ export async function launchBrowser(
   context.setDefaultTimeout(ACTION_TIMEOUT_MS);
   await context.addInitScript(CUT_OPEN_REQUESTS + NO_BLUR + TSX_HELPER);
   if (!paintsMap) await context.addInitScript(PAINT_WHEN_LOOKED_AT);
+  const { REACT_LAG_MS } = process.env;
+  if (REACT_LAG_MS) await context.addInitScript(lagReact(Number(REACT_LAG_MS)));
   return context;
 }
