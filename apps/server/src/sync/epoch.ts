@@ -1,7 +1,7 @@
 import { refused } from '@tallmo/domain/refusals';
 import { EPOCH_HEADER } from '@tallmo/domain/sync/wire';
 import type { ErrorRequestHandler, Request, Response } from 'express';
-import type { Queryable } from '../db/pool';
+import { prepared, type Queryable } from '../db/pool';
 import { HttpError } from '../http/errors';
 
 /** The device last synced with a past that this database no longer has. */
@@ -17,7 +17,7 @@ export function checkEpoch(epoch: string, seen: string | undefined): void {
 
 /** The database's epoch, if the device saw that one or none. */
 export async function requireEpoch(db: Queryable, seen: string | undefined): Promise<string> {
-  const { rows } = await db.query<{ epoch: string }>('SELECT sync_epoch() AS epoch');
+  const { rows } = await db.query<{ epoch: string }>(prepared('SELECT sync_epoch() AS epoch'));
   const { epoch } = rows[0] as { epoch: string };
   checkEpoch(epoch, seen);
   return epoch;

@@ -1,9 +1,10 @@
 import { BOUNDARY_FIGURES } from '@tallmo/domain/geo/boundaryFigures';
+import { recordOf } from '@tallmo/domain/lists';
 import { ENTITIES, type Entity } from '@tallmo/domain/records/kinds';
 import type { Member } from '@tallmo/domain/sync/wire';
 import { prepared, type Queryable } from '../../db/pool';
 import { STAMP_FIELDS, TABLES } from '../store/tables';
-import { readCursor, writeCursor, type Head, type Position } from './cursor';
+import { readCursor, writeCursor, type Head } from './cursor';
 import { PAGE_BYTES, type Page } from './page';
 
 // The indexes on `seq` have this condition, which a statement must repeat to use them.
@@ -22,6 +23,16 @@ const NEXT_RECORDS = ENTITIES.map((entity) => {
            ORDER BY seq LIMIT (SELECT $3::int))`;
 }).join(' UNION ALL ');
 
+const MEASURE_PAGE =
+  prepared(`SELECT max(seq) FILTER (WHERE fits)::float8 AS last, NOT bool_and(fits) AS more,
+    array_agg(DISTINCT entity) FILTER (WHERE fits) AS entities
+  FROM (
+    SELECT entity, seq,
+      row_number() OVER page < $3 AND sum(bytes) OVER page - bytes < ${PAGE_BYTES} AS fits
+    FROM (${NEXT_RECORDS}) next WINDOW page AS (ORDER BY seq ROWS UNBOUNDED PRECEDING)
+  ) measured
+  HAVING count(*) > 0`);
+
 /** Where the next page ends, by count and by size, and the kinds of record on it. */
 async function measurePage(
   db: Queryable,
@@ -30,14 +41,7 @@ async function measurePage(
   limit: number,
 ) {
   const { rows } = await db.query<{ last: number; more: boolean; entities: Entity[] }>(
-    prepared(`SELECT max(seq) FILTER (WHERE fits)::float8 AS last, NOT bool_and(fits) AS more,
-       array_agg(DISTINCT entity) FILTER (WHERE fits) AS entities
-     FROM (
-       SELECT entity, seq,
-         row_number() OVER page < $3 AND sum(bytes) OVER page - bytes < ${PAGE_BYTES} AS fits
-       FROM (${NEXT_RECORDS}) next WINDOW page AS (ORDER BY seq ROWS UNBOUNDED PRECEDING)
-     ) measured
-     HAVING count(*) > 0`),
+    MEASURE_PAGE,
     [planId, after, limit + 1, except],
   );
   return rows[0];
@@ -56,11 +60,7 @@ interface PageRow {
   madeBy: string | null;
 }
 
-async function readPageRows(
-  db: Queryable,
-  page: PageRequest & Position & { entity: Entity; last: number },
-): Promise<PageRow[]> {
-  const { entity } = page;
+function pageRows(entity: Entity, boundaryColumn: string) {
   const { name, planColumn, makerColumn, dataJson, someData } = TABLES[entity];
   const changed = someData((field) => {
     const cause = BOUNDARY_FIGURES.some((figure) => figure === field) ? 'geometry' : field;
@@ -69,10 +69,9 @@ async function readPageRows(
   const boundary =
     entity === 'stand'
       ? `CASE WHEN NOT r.deleted AND coalesce('geometry' = ANY(r.fields), true)
-           THEN ${boundaryOfRow(page.packed ? 'packed' : 'geometry::text')} END`
+           THEN ${boundaryOfRow(boundaryColumn)} END`
       : 'NULL';
-  const { rows } = await db.query<PageRow>(
-    prepared(`SELECT r.id, r.version, r.updated_by AS "updatedBy", ${makerColumn} AS "madeBy",
+  return prepared(`SELECT r.id, r.version, r.updated_by AS "updatedBy", ${makerColumn} AS "madeBy",
        r.fields IS NULL AS "isWhole", ${boundary} AS boundary,
        CASE WHEN r.deleted THEN NULL WHEN r.fields IS NULL THEN ${dataJson()}::text
          ELSE ${changed} END AS data
@@ -84,17 +83,20 @@ async function readPageRows(
          ) END AS fields
        FROM ${name} t WHERE t.${planColumn} = $1 AND ${seqAfter('$3')} AND seq <= $4
          AND seq <> ALL($5) ORDER BY seq
-     ) r`),
-    [page.planId, page.start, page.reached, page.last, page.except ?? []],
-  );
-  return rows;
+     ) r`);
 }
+
+const PACKED_ROWS = recordOf(ENTITIES, (entity) => pageRows(entity, 'packed'));
+const GEOJSON_ROWS = recordOf(ENTITIES, (entity) => pageRows(entity, 'geometry::text'));
 
 /** The names of these users, and of every member of the plan if one is named. */
 async function readNames(db: Queryable, userIds: string[], planId: string | null) {
   const { rows } = await db.query<Member>(
-    prepared(`SELECT id, coalesce(display_name, email) AS "displayName" FROM users
-     WHERE id = ANY($1::uuid[] || ARRAY(SELECT user_id FROM plan_access WHERE plan_id = $2))`),
+    prepared(`SELECT id, coalesce(display_name, email) AS "displayName"
+     FROM (
+       SELECT unnest((SELECT $1::uuid[]))
+       UNION SELECT user_id FROM plan_access WHERE plan_id = (SELECT $2::uuid)
+     ) named(user_id), LATERAL (SELECT * FROM users WHERE id = user_id LIMIT 1) u`),
     [userIds, planId],
   );
   return rows;
@@ -141,10 +143,12 @@ export async function readPlanPage(db: Queryable, head: Head, pull: PageRequest)
   if (!size) return caughtUp;
 
   const { last, more } = size;
+  const statements = pull.packed ? PACKED_ROWS : GEOJSON_ROWS;
+  const stretch = [pull.planId, position.start, position.reached, last, pull.except ?? []];
   const entries: string[] = [];
   const named = new Set<string | null>();
   for (const entity of ENTITIES.filter((kind) => size.entities.includes(kind))) {
-    for (const row of await readPageRows(db, { ...pull, ...position, entity, last })) {
+    for (const row of (await db.query<PageRow>(statements[entity], stretch)).rows) {
       entries.push(entryText(entity, row, pull));
       named.add(row.updatedBy).add(row.madeBy);
     }

@@ -46,7 +46,7 @@ export interface Sender {
 export async function readResults(db: Queryable, userId: string, changeIds: string[]) {
   const { rows } = await db.query<{ result: Remembered }>(
     prepared(`SELECT json_strip_nulls(row_to_json(found)) AS result
-     FROM unnest($2::uuid[]) k(id), LATERAL (
+     FROM unnest((SELECT $2::uuid[])) k(id), LATERAL (
        SELECT id, status, version, entity_id AS "entityId", code, reason,
          CASE WHEN status = 'rejected' THEN new_values END AS "values", message
        FROM changes WHERE user_id = $1 AND id = k.id ORDER BY status = 'conflict' LIMIT 1
