@@ -14,10 +14,11 @@ export const maps = () => signedIn(maps$.peek());
 /** Whether what the device holds of them has been read, or could not be. */
 export const mapsRead$ = accountState(false);
 
-const revisions$ = observable({ layers: 0, offline: 0 });
+const revisions$ = observable({ layers: 0, basemaps: 0, offline: 0 });
 
 /** For selectors, which then run again whenever anything in it changes. */
 export const layers$ = { get: () => (revisions$.layers.get(), maps$.get()?.layers) };
+export const basemaps$ = { get: () => (revisions$.basemaps.get(), maps$.get()?.basemaps.known) };
 export const offline$ = { get: () => (revisions$.offline.get(), maps$.get()?.offline) };
 
 function followOpenPlan() {
@@ -37,7 +38,7 @@ export const mapsStore: Store = {
       );
       own(opened.close);
       if (hasEnded()) return;
-      for (const name of ['layers', 'offline'] as const) {
+      for (const name of ['layers', 'basemaps', 'offline'] as const) {
         own(opened[name].changed.listen(() => revisions$[name].set((count) => count + 1)));
       }
       maps$.set(opened);

@@ -5,9 +5,6 @@ import { useEffect, useState } from 'react';
 import { offline$ } from './maps';
 import { replica$ } from './replica';
 
-/** The basemaps that the server had when it was last asked. Undefined until it has answered. */
-export const basemaps$ = { get: () => offline$.get()?.basemaps };
-
 export const useOfflineState = (plan: PlanEntry): OfflineState =>
   useValue(() => offline$.get()?.stateOf(plan)) ?? { kind: 'unknown' };
 export const useArea = (planId: string) => useValue(() => offline$.get()?.of(planId).area);

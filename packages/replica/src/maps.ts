@@ -2,6 +2,7 @@ import { Layers } from './layers/layers';
 import { MapDevice, type MapPorts } from './mapDevice';
 import { OfflineAreas } from './offline/offlineAreas';
 import { areaPhotos } from './offline/areaPhotos';
+import { ServedBasemaps } from './offline/servedBasemaps';
 import type { Photos } from './photos/photos';
 import type { Replica } from './replica';
 import type { PlanView } from './view/planView';
@@ -13,11 +14,13 @@ export type Maps = Awaited<ReturnType<typeof openMaps>>;
 export async function openMaps(replica: Replica, photos: Photos, ports: MapPorts) {
   const device = new MapDevice(replica, ports);
   const layers = new Layers(device);
-  const offline = new OfflineAreas(device, layers, areaPhotos(device, photos));
-  await Promise.all([layers.start(), offline.start()]);
+  const basemaps = new ServedBasemaps(device);
+  const offline = new OfflineAreas(device, basemaps, layers, areaPhotos(device, photos));
+  await Promise.all([layers.start(), basemaps.start(), offline.start()]);
 
   return {
     layers,
+    basemaps,
     offline,
     /** Tells of the plan that is open. Gives a function to call when it closes. */
     follow(view: PlanView): () => void {

@@ -87,7 +87,7 @@ function useSourceWatch(online: Basemap | undefined): number {
   const tile = online && isLaidOut && tileUnder(center, tileZoom(zoom, online));
   const { data: fails } = useSWR(
     tile && ([online.id, tile] as const),
-    (key) => maps().offline.isFailing(...key),
+    (key) => maps().basemaps.isFailing(...key),
     {
       keepPreviousData: true,
       refreshInterval: useValue(failingBasemap$.get) ? ASK_AGAIN_MS : 0,

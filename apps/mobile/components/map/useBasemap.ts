@@ -1,6 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import { failingBasemap$, openArea, useBasemapChoice } from '@/stores/map/choices';
-import { basemaps$ } from '@/stores/offline';
+import { basemaps$ } from '@/stores/maps';
 import { useOffline } from '@/stores/sync';
 
 /** The chosen basemap, and where its tiles can be had just now. */

@@ -16,8 +16,8 @@ import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { BASEMAP_ICONS } from '@/components/map/BasemapPicker';
 import { formatBytes } from '@/helpers/format';
-import { maps } from '@/stores/maps';
-import { basemaps$, usePartStatuses, useStorage } from '@/stores/offline';
+import { basemaps$, maps } from '@/stores/maps';
+import { usePartStatuses, useStorage } from '@/stores/offline';
 
 const here = (bytes: number) => ({
   detail: t('On this device'),

@@ -6,8 +6,7 @@ import { signTileRequests } from '@/services/mapResources';
 import { planView$ } from '../plan';
 import { replica } from '../replica';
 import { planState, type Store } from '../scope';
-import { offline$ } from '../maps';
-import { basemaps$ } from '../offline';
+import { basemaps$, offline$ } from '../maps';
 
 interface MapChoices {
   theme?: MapTheme;

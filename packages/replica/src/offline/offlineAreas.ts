@@ -1,5 +1,4 @@
 import { t } from '@tallmo/domain/language';
-import { basemapList, type Basemap, type BasemapId, type Tile } from '@tallmo/domain/maps/basemaps';
 import { storableBasemaps, withoutStrays } from '@tallmo/domain/maps/offlineArea';
 import { dequal } from 'dequal';
 import { isFull, isUnreachable, ReplicaError, storageFull } from '../errors';
@@ -22,6 +21,7 @@ import {
 import type { AreaPhotos } from './areaPhotos';
 import { fetchArea } from './fetchArea';
 import { grownFrom, leftOutOf, quoteArea, type Quote } from './layout';
+import type { ServedBasemaps } from './servedBasemaps';
 import { keepOnly } from './tiles';
 
 const NO_AREA: AreaStatus = {};
@@ -30,8 +30,6 @@ const USUAL_PATCH_BYTES = 30_000;
 
 /** Keeps the account's offline areas whole, and goes on with downloads that were cut short. */
 export class OfflineAreas {
-  /** The basemaps that the server had when it was last asked. Undefined until it has answered. */
-  basemaps: readonly Basemap[] | undefined;
   readonly changed = new Signal();
 
   private readonly statuses = new Map<string, AreaStatus>();
@@ -42,20 +40,18 @@ export class OfflineAreas {
   private current: { planId: string; stop(): Promise<void> } | undefined;
   // The account's shelf outlives a plan, so the files of a lost plan are still found and removed.
   private readonly areaShelf;
-  private readonly basemapShelf;
 
   constructor(
     private readonly device: MapDevice,
+    private readonly basemaps: ServedBasemaps,
     private readonly layers: Layers,
     private readonly photos: AreaPhotos,
   ) {
     this.areaShelf = device.replica.shelf<OfflineArea>('offlineAreas');
-    this.basemapShelf = device.replica.shelf<Basemap[]>('map');
   }
 
   async start(): Promise<void> {
     const { device } = this;
-    this.basemaps = await this.basemapShelf.get('basemaps');
     for (const [planId, area] of await this.areaShelf.entries()) this.show(planId, { area });
     device.closing.listen(() => void this.current?.stop());
     device.plansChanged.listen(() => {
@@ -64,7 +60,6 @@ export class OfflineAreas {
     });
     device.linkReturned.listen(() => {
       for (const [planId, { trouble }] of this.statuses) if (!isFull(trouble)) this.forgive(planId);
-      this.askUntilAnswered();
       void this.advance();
     });
     this.layers.changed.listen(() => this.statuses.size > 0 && this.changed.send());
@@ -73,7 +68,6 @@ export class OfflineAreas {
         (planId) => this.of(planId).area && (this.unchecked.add(planId), this.recheckParts()),
       );
     }
-    if (device.replica.status().outcome === 'synced') this.askUntilAnswered();
     void this.advance();
   }
 
@@ -87,7 +81,7 @@ export class OfflineAreas {
       plan,
       download,
       layers.filter(({ gap }) => gap),
-      this.basemaps,
+      this.basemaps.known,
     );
   }
 
@@ -108,16 +102,9 @@ export class OfflineAreas {
     return parts;
   }
 
-  /** Whether a basemap's source fails just now. A map does not tell why its ground is blank. */
-  async isFailing(id: BasemapId, { z, x, y }: Tile): Promise<boolean> {
-    return (
-      (await new Requests(this.device.ports).bytes(`/tiles/${id}/${z}/${x}/${y}`)).status >= 500
-    );
-  }
-
   /** What a download would hold. The stands say where the area lies, so they are fetched first. */
   async quote(planId: string): Promise<Quote> {
-    const basemaps = storableBasemaps(await this.learnBasemaps());
+    const basemaps = storableBasemaps(await this.basemaps.ask());
     const plan = await this.withRecords(planId);
     const quote = await quoteArea(this.device, plan, await this.standsOf(planId), basemaps);
     await this.checkParts(planId);
@@ -263,20 +250,6 @@ export class OfflineAreas {
   private forgive(planId: string): void {
     this.setbacks.delete(planId);
     if (this.of(planId).trouble) this.show(planId, { trouble: undefined });
-  }
-
-  private async learnBasemaps(): Promise<Basemap[]> {
-    const { basemaps } = await new Requests(this.device.ports).json('/tiles', basemapList);
-    if (dequal(basemaps, this.basemaps)) return basemaps;
-    this.basemaps = basemaps;
-    this.changed.send();
-    await this.basemapShelf.put('basemaps', basemaps);
-    return basemaps;
-  }
-
-  private askUntilAnswered(failures = 1): void {
-    const again = () => this.device.isOffline || this.askUntilAnswered(failures + 1);
-    this.learnBasemaps().catch(() => this.device.after(retryDelayMs(failures), again));
   }
 
   private async withRecords(planId: string): Promise<PlanEntry> {
