@@ -20,7 +20,7 @@ export type { SyncStatus } from './sync/syncer';
 
 export type { PlanEntry } from './view/planList';
 export type { PlanEntity, PlanView, ViewChange } from './view/planView';
-export { featureText, standFeatures } from './view/planView';
+export { standFeatures } from './view/planView';
 export { watchOverlaps, type PlanOverlaps } from './view/watchOverlaps';
 
 export { nextLookMs } from './photos/downloads';

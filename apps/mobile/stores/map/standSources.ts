@@ -1,4 +1,5 @@
 import { observe } from '@legendapp/state';
+import { featureText } from '@tallmo/domain/geo/geometry';
 import { ageIn, seasonOf } from '@tallmo/domain/growth';
 import { groupBy, recordOf } from '@tallmo/domain/lists';
 import {
@@ -15,13 +16,7 @@ import {
   speciesClassOf,
 } from '@tallmo/domain/standClasses';
 import { namerFor } from '@tallmo/domain/standOrder';
-import {
-  featureText,
-  onWholePulls,
-  standFeatures,
-  type PlanView,
-  type ViewChange,
-} from '@tallmo/replica';
+import { onWholePulls, standFeatures, type PlanView, type ViewChange } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { useDeferredValue, useEffect, useState } from 'react';
 import { COLORED_THEMES, type MapTheme } from '@/constants/mapThemes';

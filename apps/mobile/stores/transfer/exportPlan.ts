@@ -1,3 +1,4 @@
+import { featureText } from '@tallmo/domain/geo/geometry';
 import { woundForGeoJson } from '@tallmo/domain/geo/grid';
 import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
@@ -7,7 +8,7 @@ import { trackGpx } from '@tallmo/domain/transfer/gpx';
 import { registerCsv, type CsvDialect } from '@tallmo/domain/transfer/registerCsv';
 import { inTimeOrder, standProperties } from '@tallmo/domain/transfer/standProperties';
 import type { ExportRequest } from '@tallmo/domain/transfer/wire';
-import { featureText, type PlanView } from '@tallmo/replica';
+import type { PlanView } from '@tallmo/replica';
 import { postForFile } from '@/services/httpClient';
 import { saveDownload, saveFile } from '@/services/saveFile';
 import { pushWaiting } from './useImport';

@@ -1,7 +1,7 @@
 #!/usr/bin/env node
 import { Command, Option } from 'commander';
 import { description, version } from '../../../../package.json';
-import { warmWorker } from '../files/jobs';
+import { warmWorker } from '../files/workerPool';
 import { addImportCommands } from '../import/commands';
 
 // Each command loads its parts on demand, so that the others start quickly.

@@ -1,54 +1,9 @@
-import type { ChildProcess } from 'node:child_process';
-import { on, once } from 'node:events';
-import { mkdtempSync, rmSync } from 'node:fs';
-import { tmpdir } from 'node:os';
-import { join } from 'node:path';
+import { on } from 'node:events';
 import { inLanguage, t } from '@tallmo/domain/language';
 import { refuse } from '../http/errors';
-import { startWorker } from '../workers';
-import { GDAL_PAGES, HEAP_MB } from './memory';
+import { HEAP_MB } from './memory';
 import type { Jobs, Outcome } from './worker';
-
-const KEEP_IDLE_MS = 60_000;
-
-/** A process that waits, since a preview is soon followed by a correction or by the import. */
-let idle: { worker: ChildProcess; timer: NodeJS.Timeout } | undefined;
-
-function takeIdle(): ChildProcess | undefined {
-  const taken = idle;
-  idle = undefined;
-  clearTimeout(taken?.timer);
-  return taken?.worker;
-}
-
-function newWorker(): ChildProcess {
-  const folder = mkdtempSync(join(tmpdir(), 'tallmo-files-'));
-  // Nearly all that a job makes is soon dropped, which a large young heap makes cheap.
-  const flags = [
-    `--max-old-space-size=${HEAP_MB}`,
-    '--min-semi-space-size=16',
-    `--wasm-max-mem-pages=${GDAL_PAGES}`,
-  ];
-  const worker = startWorker('files/worker', folder, flags);
-  function forget() {
-    if (idle?.worker === worker) takeIdle();
-    rmSync(folder, { recursive: true, force: true });
-  }
-  return worker.on('exit', forget).on('error', forget);
-}
-
-function keep(worker: ChildProcess) {
-  takeIdle()?.kill('SIGKILL');
-  for (const handle of [worker, worker.channel]) handle?.unref();
-  idle = { worker, timer: setTimeout(() => takeIdle()?.kill('SIGKILL'), KEEP_IDLE_MS).unref() };
-}
-
-async function end(worker: ChildProcess) {
-  if (worker.kill('SIGKILL')) await once(worker, 'exit');
-}
-
-/** Lets a worker load while a file is arriving, or a command is loading its own parts. */
-export const warmWorker = () => keep(takeIdle() ?? newWorker());
+import { endWorker, keepWorker, takeWorker } from './workerPool';
 
 export interface Following {
   cancel?: AbortSignal;
@@ -64,7 +19,7 @@ export async function runJob<Name extends keyof Jobs>(
   { cancel, minutes = 3, onChunk }: Following = {},
 ): Promise<Awaited<ReturnType<Jobs[Name]>>> {
   cancel?.throwIfAborted();
-  const worker = takeIdle() ?? newWorker();
+  const worker = takeWorker();
   for (const handle of [worker, worker.channel]) handle?.ref();
   const timeLimit = AbortSignal.timeout(minutes * 60_000);
   const died = new AbortController();
@@ -93,8 +48,8 @@ export async function runJob<Name extends keyof Jobs>(
     throw refuse('import_too_heavy', { limit });
   } finally {
     worker.off('exit', onExit);
-    if (outcome?.reusable) keep(worker);
-    else await end(worker);
+    if (outcome?.reusable) keepWorker(worker);
+    else await endWorker(worker);
   }
   if (outcome?.fault) throw outcome.fault;
   return outcome?.result as Awaited<ReturnType<Jobs[Name]>>;

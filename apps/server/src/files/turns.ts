@@ -4,7 +4,7 @@ import pLimit from 'p-limit';
 import { userOf } from '../auth/requireUser';
 import { refuse } from '../http/errors';
 import { withScratch } from '../import/spool';
-import { warmWorker } from './jobs';
+import { warmWorker } from './workerPool';
 import { JOBS_AT_ONCE } from './memory';
 
 const ADMITTED = 12;

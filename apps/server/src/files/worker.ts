@@ -1,18 +1,19 @@
 import { readdirSync, rmSync } from 'node:fs';
 import { setLanguage, type Language } from '@tallmo/domain/language';
-import type { WriteRequest } from '../export/writeFiles';
 import { readPlan } from '../import/reader/readPlan';
-import { cutShapes } from '../layers/cut';
-import { readLayerFiles } from '../layers/readFiles';
 import { releaseGdal } from './gdal';
+
+/** To keep a small import quick. */
+const onDemand =
+  <Given extends unknown[], Result>(load: () => Promise<(...given: Given) => Result>) =>
+  async (...given: Given) =>
+    (await load())(...given);
 
 const JOBS = {
   readPlan,
-  readLayerFiles,
-  cutShapes,
-  // On demand, to keep a small import quick.
-  writeExport: async (request: WriteRequest) =>
-    (await import('../export/writeFiles')).writeExport(request),
+  readLayerFiles: onDemand(async () => (await import('../layers/readFiles')).readLayerFiles),
+  cutShapes: onDemand(async () => (await import('../layers/cut')).cutShapes),
+  writeExport: onDemand(async () => (await import('../export/writeFiles')).writeExport),
 };
 export type Jobs = typeof JOBS;
 

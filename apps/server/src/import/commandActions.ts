@@ -1,9 +1,12 @@
+import { readFile, writeFile } from 'node:fs/promises';
 import { pipeline } from 'node:stream/promises';
 import { formatArea, formatCount } from '@tallmo/domain/figures';
+import { featureText } from '@tallmo/domain/geo/geometry';
 import { woundForGeoJson } from '@tallmo/domain/geo/grid';
 import { IMPORT_FIELDS } from '@tallmo/domain/transfer/importFields';
 import { standProperties, type StandValues } from '@tallmo/domain/transfer/standProperties';
 import type { ColumnChoice } from '@tallmo/domain/transfer/wire';
+import pLimit from 'p-limit';
 import { runJob } from '../files/jobs';
 import {
   commandNotes,
@@ -35,14 +38,20 @@ function printRemarks(warnings: string[], notes: string[]) {
     console.error(line);
 }
 
-async function* featureCollection(chunks: string[]) {
+/** Rewrites a chunk in place, as GeoJSON's features. */
+async function asFeatures(chunk: string) {
+  const features = (await readChunk(chunk)).map(([values, operations, { json }]) =>
+    featureText(standProperties(values as StandValues, operations), woundForGeoJson(json)),
+  );
+  await writeFile(chunk, features.join(',\n'));
+  return chunk;
+}
+
+async function* featureCollection(chunks: Promise<string>[]) {
   let before = '{"type":"FeatureCollection","features":[\n';
   for (const chunk of chunks) {
-    const features = (await readChunk(chunk)).map(([values, operations, { json }]) => {
-      const properties = JSON.stringify(standProperties(values as StandValues, operations));
-      return `{"type":"Feature","properties":${properties},"geometry":${woundForGeoJson(json)}}`;
-    });
-    yield before + features.join(',\n');
+    yield before;
+    yield await readFile(await chunk);
     before = ',\n';
   }
   yield '\n]}\n';
@@ -50,10 +59,12 @@ async function* featureCollection(chunks: string[]) {
 
 export function inspect(path: string, { map, ...flags }: FileFlags): Promise<void> {
   return withPlanFile(path, { ...flags, map: map?.map(columnChoice) }, async (request) => {
-    const chunks: string[] = [];
+    // Nothing is printed before the files are known to be sound, but it is made ready meanwhile.
+    const chunks: Promise<string>[] = [];
+    const inTurn = pLimit(1);
     const preview = await runJob('readPlan', request, {
-      onChunk: (chunk) => chunks.push(chunk),
-    });
+      onChunk: (chunk) => chunks.push(inTurn(asFeatures, chunk)),
+    }).finally(() => Promise.all(chunks));
     if (preview.errors.length > 0) throw commandRefusal(preview.errors);
     printRemarks(preview.warnings.map(withHint), commandNotes(preview, request));
     await pipeline(featureCollection(chunks), process.stdout).catch((error) => {

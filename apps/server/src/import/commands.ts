@@ -1,5 +1,5 @@
 import { Option, type Command } from 'commander';
-import { warmWorker } from '../files/jobs';
+import { warmWorker } from '../files/workerPool';
 
 const withFileOptions = (command: Command) =>
   command

@@ -23,6 +23,10 @@ export const boundaryOfParts = (parts: Position[][][]): Boundary =>
     ? { type: 'MultiPolygon', coordinates: parts }
     : { type: 'Polygon', coordinates: parts[0] ?? [] };
 
+/** A GeoJSON Feature around a geometry that is text already. */
+export const featureText = (properties: object, geometryText = 'null') =>
+  `{"type":"Feature","properties":${JSON.stringify(properties)},"geometry":${geometryText}}`;
+
 export function pointsOf(shape: Shape): LonLat[] {
   if (shape.type === 'Point') return [shape.coordinates as LonLat];
   if (shape.type === 'LineString') return shape.coordinates as LonLat[];

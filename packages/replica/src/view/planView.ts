@@ -1,4 +1,4 @@
-import type { Boundary } from '@tallmo/domain/geo/geometry';
+import { featureText, type Boundary } from '@tallmo/domain/geo/geometry';
 import { groupBy } from '@tallmo/domain/lists';
 import {
   ENTITIES,
@@ -232,9 +232,6 @@ export class PlanView {
     if (entities.length > 0) this.changed.send(change);
   }
 }
-
-export const featureText = (properties: object, geometryText = 'null') =>
-  `{"type":"Feature","properties":${JSON.stringify(properties)},"geometry":${geometryText}}`;
 
 /** A GeoJSON FeatureCollection as text, joined from the stored boundaries without parsing them. */
 export function standFeatures(

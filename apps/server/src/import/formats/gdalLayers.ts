@@ -1,4 +1,3 @@
-import iconv from 'iconv-lite';
 import Database from 'libsql';
 import wkx from 'wkx';
 import { openFile, type GdalFile, type LayerInfo } from '../../files/gdal';
@@ -17,12 +16,16 @@ const AS_TABLE = `-f SQLite -dsco METADATA=NO -nln copy -lco LAUNDER=NO -lco FID
   -forceNullable -unsetDefault -nomd`.split(/\s+/);
 
 /** Programs write UTF-8 and Windows-1252 under each other's names, and "ANSI 1257" or "OEM 850". */
-function decoderFor({ metadata }: LayerInfo, file: string): (bytes: Buffer) => string {
+async function decoderFor(
+  { metadata }: LayerInfo,
+  file: string,
+): Promise<(bytes: Buffer) => string> {
   const { ENCODING_FROM_LDID = '', ENCODING_FROM_CPG = ENCODING_FROM_LDID } =
     metadata?.SHAPEFILE ?? {};
   const codePage = ENCODING_FROM_CPG.trim().replace(/^\D*(125\d|\d{3})$/, '$1');
   if (/^(|ansi|system)$|1252|8859\D?1$|utf|65001/i.test(codePage))
     return (bytes) => textFrom(bytes);
+  const { default: iconv } = await import('iconv-lite');
   if (iconv.encodingExists(codePage)) return (bytes) => iconv.decode(bytes, codePage);
   throw refusal('{{file}} is in the code page {{codePage}}. Save it as UTF-8.', {
     file,
@@ -34,8 +37,10 @@ let copies = 0;
 
 async function readLayer(source: GdalFile, info: LayerInfo, file: string): Promise<Layer> {
   limitColumns(file, info.fields.length);
-  const decode = decoderFor(info, file);
+  const decode = await decoderFor(info, file);
   const db = new Database(await source.convert(`copy${++copies}`, [...AS_TABLE, info.name]));
+  // Or each shape's look-up would lock the file anew.
+  db.exec('PRAGMA locking_mode = EXCLUSIVE');
   const query = (sql: string) => db.prepare(sql).raw();
   const list = <Value>(sql: string) => query(sql).all().flat() as Value[];
 

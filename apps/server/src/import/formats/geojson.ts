@@ -15,23 +15,35 @@ import { columnAt, SET_APART, tooManyPoints, type Layer, type limitStands } from
 const MAX_PARSED_LENGTH = LIMITS.geometryPoints * 200;
 const MAX_NESTING = 100;
 
-type Piece = { start: number; end: number; lists: number };
+/** An object that can be parsed alone: the outermost, a feature, or one of a feature's own. */
+interface Piece {
+  start: number;
+  end: number;
+  lists: number;
+  inner: Piece[];
+}
+const PIECE_LEVELS = 3;
+
 type Json = Record<string, unknown>;
 
-/** Where each object directly inside the outermost one lies, so that it can be parsed alone. */
-async function findPieces(path: string, file: string): Promise<Piece[]> {
-  const pieces: Piece[] = [];
-  let [piece, objects, depth] = [{ start: 0, end: 0, lists: 0 }, 0, 0];
+async function findPieces(path: string, file: string): Promise<Piece> {
+  const whole: Piece = { start: 0, end: statSync(path).size, lists: Infinity, inner: [] };
+  const open = [whole];
+  let [objects, depth, lists] = [0, 0, 0];
   const scan = bracketFinder((bracket, at) => {
-    if (bracket === Bracket.openList) piece.lists++;
-    if (bracket === Bracket.openObject && ++objects === 2) piece = { start: at, end: 0, lists: 0 };
-    if (bracket === Bracket.closeObject && --objects === 1) pieces.push({ ...piece, end: at + 1 });
+    if (bracket === Bracket.openList) lists++;
+    else if (bracket === Bracket.openObject && ++objects > 1 && objects <= PIECE_LEVELS) {
+      open.push({ start: at, end: 0, lists, inner: [] });
+    } else if (bracket === Bracket.closeObject && --objects > 0 && objects < PIECE_LEVELS) {
+      const piece = open.pop() as Piece;
+      open.at(-1)?.inner.push({ ...piece, end: at + 1, lists: lists - piece.lists });
+    }
     depth += bracket === Bracket.openList || bracket === Bracket.openObject ? 1 : -1;
     if (depth > MAX_NESTING) throw damaged(file, t('its JSON is nested too deeply'));
   });
   for await (const chunk of createReadStream(path, { highWaterMark: STEP_BYTES })) scan(chunk);
   if (depth > 0) throw damaged(file, t('its JSON ends too early'));
-  return pieces;
+  return whole;
 }
 
 /** Python writes an unknown number as NaN, though JSON has no such word. */
@@ -54,7 +66,7 @@ export async function readGeoJson(
     const text = Readable.toWeb(createReadStream(path)).pipeThrough(new TextDecoderStream(marked));
     await writeFile((path += '.utf8'), text);
   }
-  const [{ size }, pieces] = [statSync(path), await findPieces(path, file)];
+  const whole = await findPieces(path, file);
   const bytes = fileBytes(path);
   const notFeatures = refusal('{{file}} is JSON, but not a GeoJSON FeatureCollection.', { file });
 
@@ -68,29 +80,42 @@ export async function readGeoJson(
       );
     }
   }
-  function read(piece: Piece | undefined, line = 1): Json {
+  /** Parses a piece with `[its index]` for each object in it, and gives the way to those. */
+  function outlineOf({ start, end, inner }: Piece, line?: number) {
+    const gap = (at: number) =>
+      textFrom(bytes(inner[at - 1]?.end ?? start, inner[at]?.start ?? end));
+    const members = parse(
+      inner.map((_, at) => `${gap(at)}[${at}]`).join('') + gap(inner.length),
+      line,
+    );
+    const pieceAt = (mark: unknown) => inner[Array.isArray(mark) ? Number(mark[0]) : -1];
+    return { members, pieceAt };
+  }
+  /** A feature's properties are read before any shape is, so each is parsed without the other. */
+  function read(piece: Piece | undefined, member: string, line = 1): unknown {
     if (!piece) throw notFeatures;
     if (admit && piece.end - piece.start > MAX_PARSED_LENGTH) throw tooManyPoints(file, line);
-    return parse(textFrom(bytes(piece.start, piece.end)), line);
+    const { members, pieceAt } = outlineOf(piece, line);
+    const held = pieceAt(members[member]);
+    return held ? parse(textFrom(bytes(held.start, held.end)), line) : members[member];
   }
 
-  // The outermost object, with `[its index]` in the place of each piece.
-  const gap = (at: number) => textFrom(bytes(pieces[at - 1]?.end ?? 0, pieces[at]?.start ?? size));
-  const root = parse(pieces.map((_, at) => `${gap(at)}[${at}]`).join('') + gap(pieces.length));
-  const pieceAt = (mark: unknown) => pieces[Array.isArray(mark) ? Number(mark[0]) : -1];
-  const alone = root.type === 'Feature' && [{ start: 0, end: size, lists: Infinity }];
+  const { members: root, pieceAt } = outlineOf(whole);
+  const alone = root.type === 'Feature' && [whole];
   if (!alone && (root.type !== 'FeatureCollection' || !Array.isArray(root.features)))
     throw notFeatures;
   const features = alone || (root.features as unknown[]).map(pieceAt);
   admit?.(file, features.length);
 
-  const crs = root.crs ? read(pieceAt(root.crs)) : undefined;
+  const named = pieceAt(root.crs);
+  if (root.crs && !named) throw notFeatures;
+  const crs = named && parse(textFrom(bytes(named.start, named.end)));
   const { name, code = name, href = code ?? crs } = Object(crs?.properties) as Json;
   const columns: string[] = [];
   function* rows() {
     for (const [index, piece] of features.entries()) {
       const cells: unknown[] = [];
-      for (const [key, value] of entriesOf(read(piece, index + 1).properties)) {
+      for (const [key, value] of entriesOf(read(piece, 'properties', index + 1))) {
         const isApart =
           key === 'otherColumns' && typeof value === 'object' && !Array.isArray(value);
         for (const [inner, cell] of isApart ? entriesOf(value) : [[key, value]]) {
@@ -105,7 +130,7 @@ export async function readGeoJson(
     columns,
     rows,
     crs: typeof href === 'string' ? href : JSON.stringify(href),
-    shapeOf: (line) => read(features[line - 1], line).geometry,
+    shapeOf: (line) => read(features[line - 1], 'geometry', line),
     intricate: features.flatMap((f, at) => (f && f.lists > LIMITS.geometryPoints ? [at + 1] : [])),
   };
 }
