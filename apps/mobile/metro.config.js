@@ -21,7 +21,9 @@ config.transformer.getTransformOptions = async (entries, options, ...rest) => {
       `A release build needs the server's https:// address, but EXPO_PUBLIC_SERVER_URL is ${address || 'not set'}. Set it in apps/mobile/.env.`,
     );
   }
-  return getTransformOptions(entries, options, ...rest);
+  const usual = await getTransformOptions(entries, options, ...rest);
+  // A module then runs when it is first used, so the app starts without its rarer parts.
+  return { ...usual, transform: { ...usual.transform, inlineRequires: true } };
 };
 
 module.exports = config;

@@ -50,9 +50,10 @@ export function inLanguage<Result>(chosen: Language, word: () => Result): Result
 type Values = Record<string, string | number> & { context?: string };
 
 // A report asks for the same few texts for each of its thousands of stands.
-const templates: Record<Language, Map<string, string>> = { en: new Map(), sv: new Map() };
+const templates = { sv: new Map<string, string>() };
 
 function templateOf(english: string, context?: string): string {
+  if (current === 'en') return english;
   const key = context ? `${english}_${context}` : english;
   let template = templates[current].get(key);
   if (template === undefined) {
