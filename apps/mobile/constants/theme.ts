@@ -1,6 +1,7 @@
 import { flavors } from '@catppuccin/palette';
 import type { Species } from '@tallmo/domain/species';
-import { StyleSheet, useColorScheme } from 'react-native';
+import { createContext, useContext } from 'react';
+import { StyleSheet } from 'react-native';
 import { font } from './fonts';
 
 const { latte, mocha } = flavors;
@@ -138,7 +139,10 @@ export const circle = (side: number) =>
     borderRadius: radius.pill,
   }) as const;
 
-const useScheme = () => (useColorScheme() === 'dark' ? 'dark' : 'light');
+/** The system's setting is followed once, at the root, and not by every text and icon. */
+export const Scheme = createContext<keyof typeof themes>('light');
+
+const useScheme = () => useContext(Scheme);
 
 export const useTheme = (): Theme => themes[useScheme()];
 
