@@ -5,6 +5,7 @@ import { ReplicaError } from './errors';
 import type { Clock, Transport } from './ports';
 import type { Replica } from './replica';
 import { Signal } from './signal';
+import { letScreenDraw } from './slices';
 import { systemClock } from './timing';
 import type { PlanEntry } from './view/planList';
 import type { PlanView } from './view/planView';
@@ -42,6 +43,8 @@ export const LONGEST_RETRY_MS = 30 * 60_000;
 
 export const NO_CONNECTION = t('No connection to the server. Try again when you have coverage.');
 
+const LONG_REPLY = 500_000;
+
 /** Requests that are given up together. Their failures are fit to show to the user. */
 export class Requests {
   stopped = false;
@@ -61,6 +64,8 @@ export class Requests {
     const { status, body } = await this.send(() =>
       this.ports.transport({ method: 'GET', path, epoch: undefined, timeoutMs }),
     );
+    // Receiving megabytes has taken a frame's time already.
+    if (body.length > LONG_REPLY) await letScreenDraw();
     let message: string;
     try {
       if (status === 200) return schema.parse(JSON.parse(body));

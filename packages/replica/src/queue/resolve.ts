@@ -213,12 +213,15 @@ export const resolveConflicts = (store: Store, choices: Choice[]) =>
     await fitWaiting({ store, sql, revision });
   });
 
+const NO_FALLOUT = { dropped: [], facts: [] };
+
 /** What a choice would drop besides my side of the disputes. It is tried on a revision that is not kept. */
 export const previewChoice = (store: Store, choice: Choice) =>
   store.db.read(async (sql) => {
     const { seq } = choice.conflict;
+    if (choice.keep === 'mine') return toldFallout(NO_FALLOUT);
     const revision = new Revision(store.queue);
     const caseOf = await readCases(store, sql, revision, [seq]);
     const fallout = await settle({ store, sql, revision }, caseOf(seq), choice);
-    return toldFallout(fallout ?? { dropped: [], facts: [] });
+    return toldFallout(fallout ?? NO_FALLOUT);
   });
