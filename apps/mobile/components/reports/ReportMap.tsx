@@ -2,7 +2,7 @@ import { faChevronLeft } from '@fortawesome/free-solid-svg-icons/faChevronLeft';
 import { faChevronRight } from '@fortawesome/free-solid-svg-icons/faChevronRight';
 import { t } from '@tallmo/domain/language';
 import { SHEET } from '@tallmo/domain/reports/mapSheets';
-import { useMemo } from 'react';
+import { useDeferredValue, useMemo } from 'react';
 import { View } from 'react-native';
 import Svg, { G, Path, Text as SvgText } from 'react-native-svg';
 import { Card } from '@/components/kit/Card';
@@ -32,7 +32,11 @@ export function ReportMap({ report: { maps }, turned, onTurn }: Props) {
   const theme = useTheme();
   const count = maps.length;
   const map = maps.at(turned % count);
-  const painted = useMemo(() => map && paintMap(map.draw(), theme), [map, theme]);
+  const framesOnly = useDeferredValue(false, count > 1);
+  const painted = useMemo(
+    () => map && paintMap(map.draw({ framesOnly }), theme),
+    [map, framesOnly, theme],
+  );
   if (!map || !painted) return null;
 
   const { colors } = theme;

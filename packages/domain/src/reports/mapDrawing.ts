@@ -107,7 +107,8 @@ export function reportMaps(sheets: readonly MapSheet[], source: MapSource) {
     };
   }
 
-  function drawOverview(): MapDrawing {
+  /** Its stands take most of the time, so a screen shows the rest first. */
+  function drawOverview({ framesOnly = false } = {}): MapDrawing {
     const whole = frame(sheets.flatMap(({ stands }) => stands));
     const shown = standsIn(whole.covered);
     const corners = sheets.map(
@@ -117,7 +118,7 @@ export function reportMaps(sheets: readonly MapSheet[], source: MapSource) {
     return {
       height: whole.height,
       surroundings:
-        shown.length > MOST_OVERVIEW_STANDS
+        framesOnly || shown.length > MOST_OVERVIEW_STANDS
           ? ''
           : shown.map((stand) => pathOn(whole, stand)).join(''),
       stands: [],
@@ -139,7 +140,7 @@ export function reportMaps(sheets: readonly MapSheet[], source: MapSource) {
       sheets.length > 1
         ? t('Map {{number}} of {{all}}', { number: index + 1, all: sheets.length })
         : t('Map'),
-    draw: () => drawSheet(sheet),
+    draw: (() => drawSheet(sheet)) as typeof drawOverview,
   }));
   return sheets.length > 1
     ? [{ title: t('Overview of the maps'), draw: drawOverview }, ...maps]
