@@ -121,12 +121,14 @@ export async function loadBatch(
   );
   const standFields = standFieldsFor(allowed);
   await loadRecords(db, batch, allowed.map(refOf), standFields);
-  const parents = allowed.flatMap(
-    (change) =>
-      parentOf(change.planId, change.payload) ??
-      parentOf(change.planId, targetOf(batch, change)?.data) ??
-      [],
-  );
+  const parents = allowed
+    .filter(({ entity }) => entity !== 'stand')
+    .flatMap(
+      (change) =>
+        parentOf(change.planId, change.payload) ??
+        parentOf(change.planId, targetOf(batch, change)?.data) ??
+        [],
+    );
   await loadRecords(db, batch, parents, standFields);
   const onStored = allowed.filter((change) => targetOf(batch, change));
   await loadUnseen(db, batch, epoch, onStored);
@@ -137,9 +139,8 @@ export async function loadBatch(
 
 /** What the changes set, the seasons that come with that, and what tells of a deleted stand. */
 function standFieldsFor(changes: Change[]): string[] {
-  const named = TABLES.stand.fields.filter((field) =>
-    changes.some(({ payload }) => field in payload),
-  );
+  const set = new Set(changes.flatMap(({ payload }) => Object.keys(payload)));
+  const named = TABLES.stand.fields.filter((field) => set.has(field));
   return [...named, ...Object.values(SEASON_FIELDS), 'number', 'labelPoint'];
 }
 

@@ -4,20 +4,21 @@ import type { Queryable } from '../../db/pool';
 import { mapGivingWay } from '../../giveWay';
 import { readerIds, rememberReaders, saveCounters } from '../../plans/access';
 import { endSharing, enrolOwners, summarisePlan } from '../../plans/lifecycle';
-import { appendToLog } from '../store/log';
+import { appendToLog, logTexts } from '../store/log';
 import { writeBoundaries, writeRecords } from '../store/records';
 import { changedRecords, type Batch } from './batch';
 
 /** Stores the batch's records and its log, with a few statements however many changes it has. */
 export async function writeBatch(db: Queryable, batch: Batch): Promise<void> {
   const changed = changedRecords(batch);
-  await writeRecords(db, changed);
+  // The log is written out while PostgreSQL stores the records.
+  const [, entries] = await Promise.all([writeRecords(db, changed), logTexts(batch.log)]);
   const boundaries = await mapGivingWay(
     changed.filter(({ redrawn }) => redrawn),
     ({ planId, id, boundary }) => ({ planId, id, ...boundaryTexts(boundary as Boundary) }),
   );
   await writeBoundaries(db, boundaries);
-  await appendToLog(db, batch, batch.at, batch.log);
+  await appendToLog(db, batch, batch.at, entries);
   const logged = new Set(batch.log.map((entry) => 'seq' in entry && entry.planId));
   await saveCounters(
     db,

@@ -56,9 +56,10 @@ export async function readResults(db: Queryable, userId: string, changeIds: stri
   return new Map(rows.map(({ result }) => [result.id, result]));
 }
 
-export async function appendToLog(db: Queryable, sender: Sender, at: string, log: LogEntry[]) {
-  if (log.length === 0) return;
-  const entries = await mapGivingWay(log, (entry) => JSON.stringify(entry));
+export const logTexts = (log: LogEntry[]) => mapGivingWay(log, (entry) => JSON.stringify(entry));
+
+export async function appendToLog(db: Queryable, sender: Sender, at: string, entries: string[]) {
+  if (entries.length === 0) return;
   await db.query(
     prepared(`INSERT INTO changes (user_id, session_id, received_at,
        id, status, plan_id, seq, entity, entity_id, op, version, base_version, new_values,
@@ -73,7 +74,7 @@ export async function appendToLog(db: Queryable, sender: Sender, at: string, log
        message text, relayed bool)`),
     [sender.userId, sender.sessionId, at, `[${entries.join()}]`],
   );
-  await noteGrowth(db, 'changes', log.length);
+  await noteGrowth(db, 'changes', entries.length);
 }
 
 /** Of the change `c` and its user `u`. */

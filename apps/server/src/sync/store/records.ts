@@ -50,15 +50,15 @@ async function lookUp<Value>(
   return rows[0].found;
 }
 
+const SOME_OF_STAND = TABLES.stand.someData((field) => `(SELECT '${field}' = ANY($4))`);
+
 /** Given `standFields`, a stand's data has only those. */
 export async function readRecords(db: Queryable, refs: RecordRef[], standFields?: string[]) {
   const records: StoredRecord[] = [];
   for (const [entity, keys] of groupBy(refs, (ref) => ref.entity)) {
-    const { name, planColumn, dataJson, someData, textBytes } = TABLES[entity];
+    const { name, planColumn, dataJson, textBytes } = TABLES[entity];
     const fields = entity === 'stand' ? standFields : undefined;
-    const data = fields
-      ? `${someData((field) => `(SELECT '${field}' = ANY($4))`)}::json`
-      : dataJson();
+    const data = fields ? `${SOME_OF_STAND}::json` : dataJson();
     const query = {
       row: `${name} WHERE ${planColumn} = k.plan_id AND id = k.id`,
       value: `json_build_array(version, deleted, seq, whole_seq, ${data})`,
