@@ -39,7 +39,7 @@ test("a new plan's stands are drawn on the map", async ({ server, device }) => {
     await expectColor(page, at(25, 0), '#b80d32', 0.03);
     expect(await seriousFaults(page)).toEqual([]);
     await button(page, 'Undo').click();
-    await dragHandle(page, 'Add a corner after corner 2', at(100, 100));
+    await dragHandle(page, 'Add a corner after corner 2', at(100, 100), { inOneLeap: true });
     await expect(panel(page)).toContainText(/(0\.99|1\.0[01]) ha/);
     await draw(page, at(-20, 50));
     await button(page, 'Corner 5').click();

@@ -60,13 +60,18 @@ export async function tapMap(page: Page, point: LonLat): Promise<void> {
 }
 
 /** Drags the corner handle with this label to a point, which must be in view. */
-export async function dragHandle(page: Page, label: string, to: LonLat): Promise<void> {
+export async function dragHandle(
+  page: Page,
+  label: string,
+  to: LonLat,
+  { inOneLeap = false } = {},
+) {
   const view = await mapView(page);
   await moveMap(page, view.center, view.zoom, view.bearing);
   await page.getByRole('button', { name: label, exact: true }).hover();
   const [x, y] = toPixel(view, to);
   await page.mouse.down();
-  await page.mouse.move(view.x + x, view.y + y + LEAP_PIXELS, { steps: 5 });
+  if (!inOneLeap) await page.mouse.move(view.x + x, view.y + y + LEAP_PIXELS, { steps: 5 });
   await page.mouse.move(view.x + x, view.y + y);
   await page.mouse.up();
 }

@@ -57,14 +57,22 @@ function Knob({ x, y, ...props }: Props & { x: number; y: number }) {
       .minDistance(space.xs)
       .onBegin(({ absoluteX, absoluteY }) => {
         const corner = toPixel(viewport$.peek(), Object.assign(start, latest.current.point));
+        lastMove.current = undefined;
         grip[0] = corner[0] - absoluteX;
         grip[1] = corner[1] - absoluteY;
       })
       .onUpdate((event) => latest.current.onDrag?.(pointAt(event)))
       // The system can take a drag over, as Android does with a swipe from the screen's edge.
-      .onEnd((event, isLetGo) =>
-        latest.current.onDrop(isLetGo ? pointAt(lastMove.current ?? event) : [...start]),
-      );
+      .onEnd((event, isLetGo) => {
+        latest.current.onDrop(isLetGo ? pointAt(lastMove.current ?? event) : [...start]);
+        lastMove.current = undefined;
+      })
+      // A drag whose every move was missed has neither started nor ended.
+      .onFinalize(({ absoluteX, absoluteY }) => {
+        const to = lastMove.current;
+        if (to && Math.hypot(to.absoluteX - absoluteX, to.absoluteY - absoluteY) > space.xs)
+          latest.current.onDrop(pointAt(to));
+      });
     const tap = Gesture.Tap()
       .runOnJS(true)
       .onStart(() => latest.current.onPress?.());
