@@ -119,6 +119,10 @@ test('a planner follows a link to a stand, and works down the register', async (
     await expect(sheet(page, 'Stand 3')).toBeVisible();
     for (const key of ['ArrowDown', 'e']) await page.keyboard.press(key);
     await expect(field(page, 'Height')).toBeFocused();
+    await page.keyboard.type('9');
+    await page.getByRole('row').nth(1).click();
+    await expect(page.getByRole('alertdialog')).toBeFocused();
+    await answer(page, 'Discard');
     await expect
       .poll(() => Promise.all(['1', '2', '3'].map((number) => api.stand(northLot.id, number))))
       .toMatchObject([{ ageYears: 71 }, { ageYears: 72 }, { heightM: 21 }]);

@@ -1,7 +1,6 @@
 import { observable, ObservableHint } from '@legendapp/state';
 import { t } from '@tallmo/domain/language';
 import type { ReactNode } from 'react';
-import { Keyboard } from 'react-native';
 import type { Store } from '@/stores/scope';
 import type { ButtonKind } from './Button';
 import type { Option } from './Select';
@@ -33,7 +32,6 @@ export const questionStore: Store = {
 
 /** Asks in a pop-up. Gives the chosen value, or null if the user backs out. */
 export function choose<const Value>(choices: Choices<Value>): Promise<Value | null> {
-  Keyboard.dismiss();
   return new Promise((resolve) => {
     const question: Question = ObservableHint.opaque({
       ...choices,

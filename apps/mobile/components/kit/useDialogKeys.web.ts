@@ -65,7 +65,7 @@ export function useDialogKeys(onEscape: () => void) {
   useLayoutEffect(() => {
     // A table keeps the focus, so that its arrow keys go on working beside the panel.
     const keepsFocus =
-      (!byShortcut && opener?.closest('[role=grid]')) ||
+      (!byShortcut && dialog.current?.ariaModal !== 'true' && opener?.closest('[role=grid]')) ||
       dialog.current?.contains(document.activeElement);
     if (!keepsFocus) dialog.current?.focus({ preventScroll: true });
     const remember = ({ target }: Event) => (lastField = (target as HTMLElement).ariaLabel);
@@ -83,7 +83,7 @@ export function useDialogKeys(onEscape: () => void) {
   );
 
   // A form's fields come a moment after its frame.
-  useEffect(() => {
+  useLayoutEffect(() => {
     const field = wantsField.current && dialog.current && startingField(dialog.current);
     if (!field) return;
     wantsField.current = false;
