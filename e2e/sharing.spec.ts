@@ -24,6 +24,14 @@ test('a plan is shared with a newcomer, and then through an organisation', async
   const share = await openSetting(page, 'Share plan');
   const member = button(share, /newcomer@example.com/);
 
+  await test.step('a reload asks before it drops a typed address', async () => {
+    await fillIn(page, { 'E-mail address': 'new' });
+    const asked: string[] = [];
+    page.once('dialog', (question) => (asked.push(question.type()), question.accept()));
+    await page.reload();
+    expect(asked).toEqual(['beforeunload']);
+  });
+
   await test.step('the owner invites a newcomer', async () => {
     await fillIn(page, { 'E-mail address': 'newcomer' });
     await button(share, 'Invite').click();

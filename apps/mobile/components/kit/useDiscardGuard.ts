@@ -1,6 +1,7 @@
 import { useNavigation, type EventArg, type NavigationAction } from '@react-navigation/native';
 import { t } from '@tallmo/domain/language';
 import { useEffectEvent, useLayoutEffect, useRef } from 'react';
+import { Platform } from 'react-native';
 import { confirmDiscard } from './dialog';
 
 type Closing = EventArg<'beforeRemove', true, { action: NavigationAction }>;
@@ -40,6 +41,15 @@ export function useDiscardGuard(unsaved: boolean, input?: Input) {
   });
   // `usePreventRemove` starts to listen only after a restored form is drawn, and can be closed.
   useLayoutEffect(() => navigation.addListener('beforeRemove', holdBack), [navigation]);
+
+  // A record's form keeps its draft through a reload. Other input would be gone.
+  const isLostOnReload = unsaved && !input && Platform.OS === 'web';
+  useLayoutEffect(() => {
+    if (!isLostOnReload) return;
+    const ask = (event: Event) => event.preventDefault();
+    globalThis.addEventListener('beforeunload', ask);
+    return () => globalThis.removeEventListener('beforeunload', ask);
+  }, [isLostOnReload]);
 
   return function leave(navigate: () => void = () => navigation.goBack()) {
     settled.current = true;
