@@ -76,6 +76,24 @@ test('a sheet closes when it should, and no toast covers its header', async ({
     });
     await page.reload();
     await pressAtOnce.dispose();
+    await answer(page, 'Keep editing');
+  });
+
+  await test.step('a digit that is typed at once is not replaced by the next', async () => {
+    await field(page, 'Age').evaluate(async (age: HTMLElement) => {
+      age.focus();
+      document.execCommand('insertText', false, '7');
+      await new Promise((resolve) => setTimeout(resolve));
+    });
+    await page.keyboard.type('1');
+    await expect(field(page, 'Age')).toHaveValue('71');
+  });
+
+  await test.step('Keep editing returns to the field', async () => {
+    await field(page, 'Age').press('Escape');
+    await answer(page, 'Keep editing');
+    await expect(field(page, 'Age')).toBeFocused();
+    await closeSheet(page);
     await answer(page, 'Discard');
     await closeSheets(page, 'Stand 12');
   });
@@ -113,4 +131,15 @@ test('a press on Close counts, though the sheet rises from under it', async ({ d
   });
   await page.mouse.up();
   await expect(page.getByRole('dialog')).toBeHidden();
+
+  await test.step('it also counts if what was pressed is replaced, as a spinner is', async () => {
+    await button(page, 'Create plan').click();
+    await button(page, 'Close').hover();
+    await page.mouse.down();
+    await button(page, 'Close')
+      .locator('svg')
+      .evaluate((icon) => icon.replaceWith(icon.cloneNode(true)));
+    await page.mouse.up();
+    await expect(page.getByRole('dialog')).toBeHidden();
+  });
 });

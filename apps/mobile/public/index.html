@@ -44,6 +44,10 @@
           transition-duration: 0s !important;
         }
       }
+      /* A browser drops a click if what was pressed is replaced, as a spinner is by its photo. */
+      button * {
+        pointer-events: none;
+      }
     </style>
   </head>
   <body>

@@ -1,5 +1,6 @@
 import { useRef, useState, type ReactNode } from 'react';
 import {
+  Platform,
   Pressable,
   TextInput,
   type StyleProp,
@@ -15,6 +16,18 @@ export interface InputProps extends TextInputProps {
   boxStyle?: StyleProp<ViewStyle>;
 }
 
+const IN_BROWSER = Platform.OS === 'web';
+
+/**
+ * Safari undoes a selection that is made at once, so it is made again. React Native for the web does
+ * that also after a first key, which the next then replaces: a quick 71 becomes 1.
+ */
+function selectUntilTyped(field: HTMLInputElement) {
+  field.select();
+  const again = setTimeout(() => field.matches(':focus') && field.select());
+  field.addEventListener('input', () => clearTimeout(again), { once: true });
+}
+
 /** The bare box that every typed field is made of. A tap anywhere in it starts typing. */
 export function Input({
   invalid,
@@ -24,6 +37,7 @@ export function Input({
   style,
   onFocus,
   onBlur,
+  selectTextOnFocus,
   ...props
 }: InputProps) {
   const styles = useInputStyles();
@@ -43,11 +57,14 @@ export function Input({
         {...props}
         ref={input}
         aria-invalid={invalid}
+        selectTextOnFocus={selectTextOnFocus && !IN_BROWSER}
         placeholderTextColor={colors.muted}
         cursorColor={colors.accent}
         style={[styles.text, styles.input, style]}
         onFocus={(event) => {
           setFocused(true);
+          if (selectTextOnFocus && IN_BROWSER)
+            selectUntilTyped(event.target as unknown as HTMLInputElement);
           onFocus?.(event);
         }}
         onBlur={(event) => {
