@@ -22,7 +22,8 @@ config.transformer.getTransformOptions = async (entries, options, ...rest) => {
     );
   }
   const usual = await getTransformOptions(entries, options, ...rest);
-  // A module then runs when it is first used, so the app starts without its rarer parts.
+  if (options.platform !== 'web') return usual;
+  // A module then runs when it is first used. Each use costs a look-up, which only a JIT makes free.
   return { ...usual, transform: { ...usual.transform, inlineRequires: true } };
 };
 
