@@ -6,7 +6,8 @@ export default defineConfig({
     globalSetup: 'apps/server/test/support/globalSetup.ts',
     // Loading the server afresh for each file would take longer than most files' tests.
     isolate: false,
-    testTimeout: 60_000,
+    // It only ends a test that hangs. Beside the other stages, several take most of a minute.
+    testTimeout: 150_000,
     hookTimeout: 60_000,
   },
 });

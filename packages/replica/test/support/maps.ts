@@ -13,7 +13,8 @@ import { openMaps, type MapPorts } from '../../src';
 import { noAnswer, startDevice } from './device';
 import { startPhotos } from './photos';
 
-export const soon = <Value>(read: () => Value) => expect.poll(read, { timeout: 20_000 });
+/** After an install, the first download also waits for the stand-in to draw every tile. */
+export const soon = <Value>(read: () => Value) => expect.poll(read, { timeout: 90_000 });
 
 /** Starts a server with the stand-in authority and basemaps. Gives North lot on a device of its own. */
 export function useNorthLot(settings: Record<string, string> = {}) {
