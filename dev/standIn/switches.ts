@@ -2,7 +2,7 @@ import type { Socket } from 'node:net';
 import { setTimeout as sleep } from 'node:timers/promises';
 import { parseRequest, refuse, replyWithError } from '@tallmo/server/http/errors';
 import { Router } from 'express';
-import { z } from 'zod';
+import * as z from 'zod';
 
 const DELAY = 'delay must be from 0 to 600000 ms.';
 

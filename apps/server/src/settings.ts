@@ -1,5 +1,5 @@
 import { MAX_TILE_ZOOM } from '@tallmo/domain/maps/basemaps';
-import { z } from 'zod';
+import * as z from 'zod';
 
 function whole(min: number, max: number) {
   const error = `must be a whole number from ${min} to ${max}`;

@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from 'zod';
 import { t } from './language';
 import { LIMITS } from './limits';
 import type { Role } from './roles';

@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from 'zod';
 import { grouped, t } from './language';
 
 /** Worded when it is broken, since the server changes language from one job to the next. */

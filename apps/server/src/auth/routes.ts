@@ -1,7 +1,7 @@
 import { LIMITS } from '@tallmo/domain/limits';
 import { id, requiredText } from '@tallmo/domain/values';
 import { Router } from 'express';
-import { z } from 'zod';
+import * as z from 'zod';
 import type { Context } from '../context';
 import { transaction } from '../db/pool';
 import { parseRequest, refuse } from '../http/errors';

@@ -1,5 +1,5 @@
 import type { Geometry } from 'geojson';
-import { z } from 'zod';
+import * as z from 'zod';
 
 const inDegrees = (value: unknown, depth: number): boolean =>
   Array.isArray(value) &&

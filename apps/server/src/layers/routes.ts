@@ -3,7 +3,7 @@ import { iso1A2Codes } from '@rapideditor/country-coder';
 import { MAX_BOX_DEGREES } from '@tallmo/domain/authority/layer';
 import { roundDegrees, type Box } from '@tallmo/domain/geo/geometry';
 import { Router } from 'express';
-import { z } from 'zod';
+import * as z from 'zod';
 import { requireUser } from '../auth/requireUser';
 import type { Context } from '../context';
 import { mapGivingWay } from '../giveWay';

@@ -2,7 +2,7 @@ import { readFileSync } from 'node:fs';
 import { iso1A2Code } from '@rapideditor/country-coder';
 import { authorityLayer, catalogue, catalogueOf } from '@tallmo/domain/authority/layer';
 import { SWEDISH_FILE_LAYERS, SWEDISH_LAYERS } from '@tallmo/domain/authority/swedishLayers';
-import { z } from 'zod';
+import * as z from 'zod';
 import { takeBasicLogin } from '../http/basicLogin';
 import type { LayerSettings } from '../settings';
 import { textFrom } from '../textFrom';

@@ -3,7 +3,7 @@ import { LIMITS } from '@tallmo/domain/limits';
 import { PHOTO_KEY } from '@tallmo/domain/notes/photos';
 import type { Request, RequestHandler } from 'express';
 import multer, { MulterError } from 'multer';
-import { z } from 'zod';
+import * as z from 'zod';
 import { parseRequest, refuse } from '../http/errors';
 import { readPicture, type Picture } from './picture';
 

@@ -2,7 +2,7 @@ import { LIMITS } from '@tallmo/domain/limits';
 import { EPOCH_HEADER } from '@tallmo/domain/sync/wire';
 import { id } from '@tallmo/domain/values';
 import { Router, type Request, type Response } from 'express';
-import { z } from 'zod';
+import * as z from 'zod';
 import { pushAllowance } from '../accountLimits';
 import { requireUser, senderOf, userOf } from '../auth/requireUser';
 import type { Context } from '../context';

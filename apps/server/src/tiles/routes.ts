@@ -1,6 +1,6 @@
 import { DOUBTFUL_HEADER, MAX_TILE_ZOOM, type Tile } from '@tallmo/domain/maps/basemaps';
 import { Router, type Response } from 'express';
-import { z } from 'zod';
+import * as z from 'zod';
 import { requireUser } from '../auth/requireUser';
 import type { Context } from '../context';
 import { parseRequest, refuse } from '../http/errors';

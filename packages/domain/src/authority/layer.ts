@@ -1,5 +1,5 @@
 import type { Feature, Geometry, MultiPolygon } from 'geojson';
-import { z } from 'zod';
+import * as z from 'zod';
 import { inLanguage, phrase, t } from '../language';
 import { LIMITS } from '../limits';
 import { instant, oneOf, requiredText, text } from '../values';

@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from 'zod';
 import { grouped, t } from '../language';
 import { LIMITS } from '../limits';
 import { eachItem, rule } from '../values';

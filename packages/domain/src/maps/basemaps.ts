@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from 'zod';
 import { t } from '../language';
 
 export const BASEMAP_IDS = ['topographic', 'aerial'] as const;

@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from 'zod';
 import { t } from '../language';
 import { day, decimal, id, oneOf, requiredText, rule, text, whole } from '../values';
 

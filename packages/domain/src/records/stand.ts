@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from 'zod';
 import type { BoundaryFigures } from '../geo/boundaryFigures';
 import { boundary } from '../geo/schemas';
 import { t } from '../language';

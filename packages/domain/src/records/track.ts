@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from 'zod';
 import { pointLimitRule } from '../geo/schemas';
 import { t } from '../language';
 import { LIMITS } from '../limits';

@@ -1,4 +1,4 @@
-import { z } from 'zod';
+import * as z from 'zod';
 import type { Box } from '../geo/geometry';
 import { LANGUAGE_NAMES, t, type Language } from '../language';
 import { LIMITS } from '../limits';

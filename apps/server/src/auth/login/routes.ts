@@ -3,7 +3,7 @@ import { LIMITS } from '@tallmo/domain/limits';
 import { refusalWords } from '@tallmo/domain/refusals';
 import { email as emailAddress, requiredText } from '@tallmo/domain/values';
 import express, { Router, type ErrorRequestHandler, type Response } from 'express';
-import { z } from 'zod';
+import * as z from 'zod';
 import { returnAddresses, type Context } from '../../context';
 import { transaction } from '../../db/pool';
 import { parseRequest, refusalFor, refuse } from '../../http/errors';

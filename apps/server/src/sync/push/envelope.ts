@@ -4,7 +4,7 @@ import { ENTITIES, type Values } from '@tallmo/domain/records/kinds';
 import { refused, type Refused } from '@tallmo/domain/refusals';
 import type { Change } from '@tallmo/domain/sync/wire';
 import { id, list, oneOf, text, whole } from '@tallmo/domain/values';
-import { z } from 'zod';
+import * as z from 'zod';
 import { mapGivingWay } from '../../giveWay';
 
 const isObject = (value: unknown): value is Values =>
