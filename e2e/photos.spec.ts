@@ -56,6 +56,15 @@ test('check 10: photos that are taken offline upload later, and show on a second
   await button(viewer, 'Next').click();
   await pictureDrawn(viewer, 'Photo 2 of 2', 800);
 
+  // A swipe whose last move leaps off the photo.
+  const frame = (await viewer.getByAltText('Photo 2 of 2').boundingBox())!;
+  await page.mouse.move(frame.x + 50, frame.y + 50);
+  await page.mouse.down();
+  await page.mouse.move(frame.x + 80, frame.y + 50, { steps: 2 });
+  await page.mouse.move(frame.x + 250, frame.y - 10);
+  await page.mouse.up();
+  await pictureDrawn(viewer, 'Photo 1 of 2', 1_200);
+
   const [owner, outsider] = [await server.api(OWNER), await server.api('outsider@example.com')];
   const [note] = await owner.records(northLot.id, 'note');
   const address = `/photos/${note!.photoKeys[0]}`;

@@ -42,12 +42,12 @@ export const pictureDrawn = (within: Locator, name: string, width: number) =>
   });
 
 /** Draws one stroke through places given in shares of the sketch's side. */
-export async function drawStroke(page: Page, places: [number, number][]) {
+export async function drawStroke(page: Page, places: [number, number][], steps = 5) {
   const pad = page.getByRole('dialog', { name: 'Sketch' }).getByLabel('Sketch', { exact: true });
   await pad.hover();
   const { x, y, width } = (await pad.boundingBox())!;
   for (const [index, [right, down]] of places.entries()) {
-    await page.mouse.move(x + right * width, y + down * width, { steps: 5 });
+    await page.mouse.move(x + right * width, y + down * width, { steps });
     if (index === 0) await page.mouse.down();
   }
   await page.mouse.up();

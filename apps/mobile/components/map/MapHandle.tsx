@@ -1,8 +1,9 @@
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { fromPixel, toPixel, type Pixel } from '@tallmo/domain/maps/viewport';
-import { useMemo, useRef, type PointerEvent } from 'react';
-import { Platform, View } from 'react-native';
-import { Gesture, GestureDetector } from 'react-native-gesture-handler';
+import { useMemo } from 'react';
+import { View } from 'react-native';
+import { Gesture } from 'react-native-gesture-handler';
+import { GestureView } from '@/components/kit/GestureView';
 import { useLatest } from '@/components/kit/hooks';
 import { mapSize } from '@/constants/map';
 import { circle, makeStyles, radius, size, space } from '@/constants/theme';
@@ -28,24 +29,15 @@ export function MapHandle(props: Props) {
   return beyondEdge > size.touch ? null : <Knob {...props} x={x} y={y} />;
 }
 
-interface Finger {
-  absoluteX: number;
-  absoluteY: number;
-}
-
 function Knob({ x, y, ...props }: Props & { x: number; y: number }) {
   const styles = useStyles();
   const latest = useLatest(props);
-  // In a browser the gesture misses each move that crosses the knob's edge, as a quick one does.
-  const lastMove = useRef<Finger>(undefined);
-  const onPointerMove = ({ clientX, clientY }: PointerEvent) =>
-    (lastMove.current = { absoluteX: clientX, absoluteY: clientY });
   const gesture = useMemo(() => {
     // From the finger to the corner, so that the corner does not jump to the finger.
     // Babel gives each gesture callback a copy of its variables, so these are changed in place.
     const grip: Pixel = [0, 0];
     const start: LonLat = [0, 0];
-    const pointAt = ({ absoluteX, absoluteY }: Finger) => {
+    const pointAt = ({ absoluteX, absoluteY }: { absoluteX: number; absoluteY: number }) => {
       const viewport = viewport$.peek();
       return fromPixel(viewport, [
         Math.max(0, Math.min(viewport.width, absoluteX + grip[0])),
@@ -57,22 +49,12 @@ function Knob({ x, y, ...props }: Props & { x: number; y: number }) {
       .minDistance(space.xs)
       .onBegin(({ absoluteX, absoluteY }) => {
         const corner = toPixel(viewport$.peek(), Object.assign(start, latest.current.point));
-        lastMove.current = undefined;
         grip[0] = corner[0] - absoluteX;
         grip[1] = corner[1] - absoluteY;
       })
       .onUpdate((event) => latest.current.onDrag?.(pointAt(event)))
       // The system can take a drag over, as Android does with a swipe from the screen's edge.
-      .onEnd((event, isLetGo) => {
-        latest.current.onDrop(isLetGo ? pointAt(lastMove.current ?? event) : [...start]);
-        lastMove.current = undefined;
-      })
-      // A drag whose every move was missed has neither started nor ended.
-      .onFinalize(({ absoluteX, absoluteY }) => {
-        const to = lastMove.current;
-        if (to && Math.hypot(to.absoluteX - absoluteX, to.absoluteY - absoluteY) > space.xs)
-          latest.current.onDrop(pointAt(to));
-      });
+      .onEnd((event, isLetGo) => latest.current.onDrop(isLetGo ? pointAt(event) : [...start]));
     const tap = Gesture.Tap()
       .runOnJS(true)
       .onStart(() => latest.current.onPress?.());
@@ -80,18 +62,16 @@ function Knob({ x, y, ...props }: Props & { x: number; y: number }) {
   }, [latest]);
 
   return (
-    <GestureDetector gesture={gesture}>
-      <View
-        accessible
-        role="button"
-        aria-label={props.label}
-        onAccessibilityTap={props.onPress}
-        {...Platform.select<object>({ web: { onPointerMove } })}
-        style={[styles.target, { transform: [{ translateX: x }, { translateY: y }] }]}
-      >
-        <View style={[styles.knob, props.minor && styles.minor, props.selected && styles.chosen]} />
-      </View>
-    </GestureDetector>
+    <GestureView
+      gesture={gesture}
+      accessible
+      role="button"
+      aria-label={props.label}
+      onAccessibilityTap={props.onPress}
+      style={[styles.target, { transform: [{ translateX: x }, { translateY: y }] }]}
+    >
+      <View style={[styles.knob, props.minor && styles.minor, props.selected && styles.chosen]} />
+    </GestureView>
   );
 }
 

@@ -2,8 +2,8 @@ import { faCheck } from '@fortawesome/free-solid-svg-icons/faCheck';
 import { t } from '@tallmo/domain/language';
 import { extendStroke, INK_LABELS, type Ink, type Stroke } from '@tallmo/domain/notes/sketch';
 import { useMemo, useRef, useState, type ComponentProps } from 'react';
-import { View } from 'react-native';
-import { Gesture, GestureDetector } from 'react-native-gesture-handler';
+import { Gesture } from 'react-native-gesture-handler';
+import { GestureView } from '@/components/kit/GestureView';
 import { useLatest } from '@/components/kit/hooks';
 import { Icon } from '@/components/kit/Icon';
 import { optionsOf } from '@/components/kit/Select';
@@ -46,14 +46,12 @@ export function SketchPad({ of, ink, onStroke }: Props) {
   }, [latest]);
 
   return (
-    <GestureDetector gesture={gesture}>
-      <View
-        collapsable={false}
-        onLayout={({ nativeEvent }) => void (side.current = nativeEvent.layout.width)}
-      >
-        <Sketch of={of}>{live && <Strokes strokes={[live]} />}</Sketch>
-      </View>
-    </GestureDetector>
+    <GestureView
+      gesture={gesture}
+      onLayout={({ nativeEvent }) => void (side.current = nativeEvent.layout.width)}
+    >
+      <Sketch of={of}>{live && <Strokes strokes={[live]} />}</Sketch>
+    </GestureView>
   );
 }
 

@@ -1,6 +1,7 @@
 import { useMemo, type ReactNode } from 'react';
-import { Animated, StyleSheet, View } from 'react-native';
-import { Gesture, GestureDetector } from 'react-native-gesture-handler';
+import { Animated, StyleSheet } from 'react-native';
+import { Gesture } from 'react-native-gesture-handler';
+import { GestureView } from '@/components/kit/GestureView';
 import { useLatest } from '@/components/kit/hooks';
 import { size } from '@/constants/theme';
 
@@ -61,15 +62,13 @@ export function Zoomable({
   }, [swiped]);
 
   return (
-    <GestureDetector gesture={gesture}>
-      <View
-        collapsable={false}
-        style={styles.frame}
-        onLayout={({ nativeEvent }) => Object.assign(frame, nativeEvent.layout)}
-      >
-        <Animated.View style={[StyleSheet.absoluteFill, moved]}>{children}</Animated.View>
-      </View>
-    </GestureDetector>
+    <GestureView
+      gesture={gesture}
+      style={styles.frame}
+      onLayout={({ nativeEvent }) => Object.assign(frame, nativeEvent.layout)}
+    >
+      <Animated.View style={[StyleSheet.absoluteFill, moved]}>{children}</Animated.View>
+    </GestureView>
   );
 }
 
