@@ -1,7 +1,7 @@
 import type { Page } from '@playwright/test';
 import { outlineOf } from '@tallmo/domain/drawing/outline';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
-import { dragHandle, moveMap, tapMap } from './steps/map';
+import { dragHandle, mapView, moveMap, tapMap } from './steps/map';
 import { expectColor } from './steps/northLotMap';
 import { closePlan, closeSheet, openPlan, openStand } from './steps/plans';
 import { button, closeSheets, fillIn, saveForm, sheet } from './steps/stand';
@@ -45,6 +45,12 @@ test("a new plan's stands are drawn on the map", async ({ server, device }) => {
     await button(page, 'Corner 5').click();
     await button(page, 'Remove corner').click();
 
+    // A plan with no stands remembers no view, and would open on all of Sweden.
+    await closePlan(page);
+    await openPlan(page, 'Home farm');
+    await expect.poll(async () => (await mapView(page)).zoom).toBeGreaterThan(16);
+    await expect(button(page, 'Corner 3')).toBeInViewport();
+
     await button(page, 'Next').click();
     await closeSheet(page);
     await button(page, 'Next').click();
@@ -84,6 +90,7 @@ test("a new plan's stands are drawn on the map", async ({ server, device }) => {
     await draw(page, apart(-50, 50));
     await expect(page.getByText('Start the hole inside the stand.')).toBeVisible();
     await draw(page, apart(50, 50), apart(150, 50));
+    await moveMap(page, at(0, 0), 17);
     await closePlan(page);
     await openPlan(page, 'Home farm');
     await expect(button(page, 'Cancel the hole')).toBeVisible();

@@ -1,10 +1,9 @@
 import { useValue } from '@legendapp/state/react';
-import { extentOf, middleOf } from '@tallmo/domain/geo/geometry';
-import { withoutStrays } from '@tallmo/domain/maps/offlineArea';
+import { middleOf } from '@tallmo/domain/geo/geometry';
 import { MOST_WITHOUT_SPECKS } from '@tallmo/domain/maps/specks';
 import { viewOfBox, type CameraView, type Viewport } from '@tallmo/domain/maps/viewport';
 import { holdLongWork, type PlanView } from '@tallmo/replica';
-import { useDeferredValue, useEffect, useLayoutEffect, useMemo, useRef, useState } from 'react';
+import { useLayoutEffect, useRef, useState } from 'react';
 import { View } from 'react-native';
 import { AuthorityShapes, LayersEdge } from '@/components/authority/AuthorityShapes';
 import { BoundaryShapes } from '@/components/boundary/BoundaryShapes';
@@ -19,11 +18,11 @@ import { NoteShapes } from '@/components/notes/NoteShapes';
 import { HOME_VIEW, mapSize, mapZoom } from '@/constants/map';
 import { makeStyles, size, space } from '@/constants/theme';
 import { useAccess } from '@/stores/field/locationAccess';
-import { camera, covered$ } from '@/stores/map/camera';
+import { camera, covered$, planExtent } from '@/stores/map/camera';
 import { choices$, rememberForMap } from '@/stores/map/choices';
 import { useStandSources } from '@/stores/map/standSources';
 import { mapsRead$ } from '@/stores/maps';
-import { usePlanView, useRecords } from '@/stores/plan';
+import { useFromPlan, usePlanView } from '@/stores/plan';
 import { plans$ } from '@/stores/plans';
 
 const LONGEST_FIRST_DRAW_MS = 3_000;
@@ -54,11 +53,8 @@ function homeView(): CameraView {
 function PlanMap({ view, onDrawn }: { view: PlanView; onDrawn(): void }) {
   const [hasView, setHasView] = useState(false);
   const sources = useStandSources(view, hasView);
-  const stands = useDeferredValue(useRecords('stand'));
-  const extent = useMemo(() => {
-    const { sound } = withoutStrays(stands);
-    return stands[0] && extentOf(sound[0] ? sound : stands);
-  }, [stands]);
+  // Never deferred: on a busy device the map would then move seconds later, under the finger.
+  const hasStands = !!useFromPlan((plan) => plan.list('stand').length > 0);
 
   // The controls have not been measured when the plan is first fitted.
   const edges = useMapEdges();
@@ -71,16 +67,17 @@ function PlanMap({ view, onDrawn }: { view: PlanView; onDrawn(): void }) {
   };
   function firstView(viewport: Viewport) {
     setHasView(true);
-    return (
-      choices$.peek()?.view ??
-      (extent ? viewOfBox(viewport, extent, padding, mapZoom.fit) : homeView())
-    );
+    const kept = choices$.peek()?.view;
+    if (kept) return kept;
+    const extent = planExtent(view.list('stand'));
+    return extent ? viewOfBox(viewport, extent, padding, mapZoom.fit) : homeView();
   }
 
-  const hadStands = useRef(!!extent);
-  useEffect(() => {
-    if (extent && !hadStands.current) camera.fitBox(extent, { padding });
-    hadStands.current = !!extent;
+  const hadStands = useRef(hasStands);
+  useLayoutEffect(() => {
+    const extent = hasStands && !hadStands.current && planExtent(view.list('stand'));
+    if (extent) camera.fitBox(extent, { padding: () => padding });
+    hadStands.current = hasStands;
   });
 
   return (
@@ -88,11 +85,11 @@ function PlanMap({ view, onDrawn }: { view: PlanView; onDrawn(): void }) {
       <MapView
         firstView={firstView}
         onDrawn={onDrawn}
-        onRest={(rest) => extent && rememberForMap({ view: rest })}
+        onRest={(rest) => hasStands && rememberForMap({ view: rest })}
       >
         <BasemapTiles />
         {sources && <StandShapes sources={sources} />}
-        <NumbersInView view={view} stands={stands} />
+        <NumbersInView view={view} />
         <MarkedStand />
         <AuthorityShapes />
         <LayersEdge />
@@ -100,7 +97,7 @@ function PlanMap({ view, onDrawn }: { view: PlanView; onDrawn(): void }) {
         <FieldShapes />
         <BoundaryShapes />
       </MapView>
-      <MapOverlay extent={extent} sources={sources} />
+      <MapOverlay hasStands={hasStands} sources={sources} />
     </>
   );
 }

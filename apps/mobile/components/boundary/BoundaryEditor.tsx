@@ -3,7 +3,7 @@ import { replaceStretch } from '@tallmo/domain/drawing/borders';
 import { boundaryOf, enclosedPart, outlineOf } from '@tallmo/domain/drawing/outline';
 import { formatArea } from '@tallmo/domain/figures';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
-import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { boxOf, type LonLat } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
 import type { LineString } from 'geojson';
 import { useDeferredValue, useEffect, useMemo, useState } from 'react';
@@ -44,7 +44,7 @@ export function BoundaryEditor({ standId, given }: BoundaryTarget) {
   );
   useToolForm(form, drawing, isSaved);
 
-  return open && !isSaved ? <BoundaryPanel form={open} /> : null;
+  return open && !isSaved ? <BoundaryPanel form={open} given={given} /> : null;
 }
 
 const ADDING_HINTS = {
@@ -71,7 +71,7 @@ interface Stretch {
 
 const NO_POINTS: LonLat[] = [];
 
-function BoundaryPanel({ form }: { form: OutlineForm }) {
+function BoundaryPanel({ form, given }: { form: OutlineForm } & Pick<BoundaryTarget, 'given'>) {
   const navigation = useNavigation();
   const { initial, ref } = form;
   const isDeleted = !useRecord('stand', ref.id);
@@ -103,7 +103,12 @@ function BoundaryPanel({ form }: { form: OutlineForm }) {
   );
 
   const box = initial?.box;
-  useEffect(() => box && showClear(box), [box]);
+  // A new stand that is taken up again has no box yet, only its corners so far.
+  const [resumed] = useState(form.draft.outline);
+  useEffect(() => {
+    const coordinates = (given ? outlineOf(given) : resumed).flat(2);
+    if (box ?? coordinates[0]) showClear(box ?? boxOf({ type: 'LineString', coordinates }));
+  }, [box, given, resumed]);
 
   const pickSaved = useAction(async () => {
     const shape = box && (await chooseSavedShape(box, { linesOnly: true }));

@@ -1,4 +1,3 @@
-import type { Box } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
 import { StyleSheet, View, type LayoutChangeEvent } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -29,13 +28,12 @@ export const useMapEdges = () => ({
 });
 
 interface Props {
-  /** Undefined in a plan with no stands. */
-  extent: Box | undefined;
+  hasStands: boolean;
   sources: StandSources | undefined;
 }
 
 /** All that floats over the map. */
-export function MapOverlay({ extent, sources }: Props) {
+export function MapOverlay({ hasStands, sources }: Props) {
   const { top, bottom } = useMapEdges();
   const { left, right } = useSafeAreaInsets();
   const tool = useActiveTool();
@@ -51,9 +49,9 @@ export function MapOverlay({ extent, sources }: Props) {
         <View style={[styles.edge, { paddingTop: top }]} onLayout={measure('top')}>
           <MapTopBar />
         </View>
-        <ViewButtons extent={extent} top={top} />
+        <ViewButtons top={top} />
         <View style={[styles.edge, { paddingBottom: bottom }]} onLayout={measure('bottom')}>
-          {!extent && !tool && <NoStands />}
+          {!hasStands && !tool && <NoStands />}
           {tool && (
             <View style={styles.overTool}>
               <NavigatePanel />

@@ -6,10 +6,10 @@ import { faMinus } from '@fortawesome/free-solid-svg-icons/faMinus';
 import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
-import type { Box } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
 import { BASEMAP_WORDS, LAYER_UNAVAILABLE } from '@tallmo/domain/maps/basemaps';
 import { NO_PADDING, showsBox, viewOfBox } from '@tallmo/domain/maps/viewport';
+import { useDeferredValue, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { AuthorityNotices } from '@/components/authority/AuthorityNotices';
 import { useWide } from '@/components/kit/layout';
@@ -21,7 +21,8 @@ import { toast$ } from '@/components/kit/toast';
 import { SyncBanner } from '@/components/sync/SyncBanner';
 import { mapZoom } from '@/constants/map';
 import { size, space } from '@/constants/theme';
-import { camera, viewport$ } from '@/stores/map/camera';
+import { camera, planExtent, viewport$ } from '@/stores/map/camera';
+import { useRecords } from '@/stores/plan';
 import { failingBasemap$ } from '@/stores/map/choices';
 import { Compass } from './Compass';
 import { ToolButton } from './ToolButton';
@@ -62,7 +63,9 @@ export function MapTopBar() {
 const FAR_OUT = 2;
 
 /** The column under the layers button. */
-export function ViewButtons({ extent, top }: { extent: Box | undefined; top: number }) {
+export function ViewButtons({ top }: { top: number }) {
+  const stands = useDeferredValue(useRecords('stand'));
+  const extent = useMemo(() => planExtent(stands), [stands]);
   const wide = useWide();
   const showsPlan = useValue(() => {
     const viewport = viewport$.get();

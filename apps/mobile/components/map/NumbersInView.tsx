@@ -1,20 +1,21 @@
 import { useValue } from '@legendapp/state/react';
 import { numbersInView } from '@tallmo/domain/maps/numbersInView';
-import type { Stand } from '@tallmo/domain/records/stand';
 import { namerFor } from '@tallmo/domain/standOrder';
 import type { PlanView } from '@tallmo/replica';
-import { useMemo } from 'react';
+import { useDeferredValue, useMemo } from 'react';
 import { mapZoom } from '@/constants/map';
 import { useTheme } from '@/constants/theme';
 import { collected, featureOf, pointAt } from '@/helpers/mapLayers';
 import { covered$, viewport$ } from '@/stores/map/camera';
 import { choices$ } from '@/stores/map/choices';
+import { useRecords } from '@/stores/plan';
 import { MapShapes } from './MapShapes';
 import { numberLayers } from './standLayers';
 import { useBasemap } from './useBasemap';
 
 /** Close in, a stand's own number can be off the screen. It is then repeated where the map rests. */
-export function NumbersInView({ view, stands }: { view: PlanView; stands: readonly Stand[] }) {
+export function NumbersInView({ view }: { view: PlanView }) {
+  const stands = useDeferredValue(useRecords('stand'));
   const theme = useTheme();
   const { ground } = useBasemap();
   const rest = useValue(() => choices$.get()?.view);

@@ -1,6 +1,7 @@
 import { useValue } from '@legendapp/state/react';
-import type { Box, LonLat } from '@tallmo/domain/geo/geometry';
+import { extentOf, type Box, type LonLat } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
+import { withoutStrays } from '@tallmo/domain/maps/offlineArea';
 import {
   metresPerPixel,
   viewOfBox,
@@ -9,6 +10,7 @@ import {
   type Padding,
   type Viewport,
 } from '@tallmo/domain/maps/viewport';
+import type { Stand } from '@tallmo/domain/records/stand';
 import { Signal } from '@tallmo/replica';
 import { CAMERA_MS, HOME_VIEW, mapZoom } from '@/constants/map';
 import { space } from '@/constants/theme';
@@ -47,9 +49,9 @@ export function attachCanvas(ready: Canvas | undefined): void {
 }
 
 export const camera = {
-  /** Shows the whole box, clear of the map's controls. */
-  fitBox: (box: Box, { maxZoom, padding }: { maxZoom?: number; padding?: Padding } = {}) =>
-    move((from) => viewOfBox(from, box, padding ?? covered$.peek(), maxZoom ?? mapZoom.fit)),
+  /** Shows the whole box, clear of the map's controls as they are when the map moves. */
+  fitBox: (box: Box, { maxZoom = mapZoom.fit as number, padding = covered$.peek } = {}) =>
+    move((from) => viewOfBox(from, box, padding(), maxZoom)),
 
   reveal: (box: Box) => move((from) => viewRevealing(from, box, covered$.peek())),
 
@@ -61,6 +63,12 @@ export const camera = {
 
   metresPerPixel: () => metresPerPixel(viewport$.peek()),
 };
+
+/** What the map shows as the whole plan. */
+export function planExtent(stands: readonly Stand[]): Box | undefined {
+  const { sound } = withoutStrays(stands);
+  return stands[0] && extentOf(sound[0] ? sound : stands);
+}
 
 /** Draws again with every frame of a move, so keep the component small. */
 export const useViewport = () => useValue(viewport$.get);

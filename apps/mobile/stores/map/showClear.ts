@@ -10,19 +10,15 @@ const SETTLES_MS = 2_000;
 
 let held: { fit(): void; until: number } | undefined;
 
+/** With room for a handle or the position's dot, and for the buttons at the right. */
+function padding() {
+  const { top, right, bottom, left } = covered$.peek();
+  return { top, right: right + size.round, bottom: bottom + space.md, left: left + space.md };
+}
+
 /** Shows the whole box, clear also of a panel that is only about to appear. */
 export function showClear(box: Box, maxZoom?: number): void {
-  function fit() {
-    const { top, right, bottom, left } = covered$.peek();
-    // Room for a handle or the position's dot, and for the buttons at the right.
-    const padding = {
-      top,
-      right: right + size.round,
-      bottom: bottom + space.md,
-      left: left + space.md,
-    };
-    camera.fitBox(box, { maxZoom, padding });
-  }
+  const fit = () => camera.fitBox(box, { maxZoom, padding });
   held = { fit, until: Date.now() + SETTLES_MS };
   fit();
 }
