@@ -12,6 +12,8 @@ export function openPool(connectionString: string, size: number): Pool {
     max: size,
     connectionTimeoutMillis: CONNECT_TIMEOUT_MS,
     keepAlive: true,
+    // Statements that are asked together travel together, and still run in their order.
+    pipeline: true,
   });
   // A broken connection also fails its query, which is where it gets reported.
   pool.on('error', () => {});
@@ -61,10 +63,19 @@ export async function transaction<Result>(
   begin = 'BEGIN',
 ): Promise<Result> {
   const client = await pool.connect();
-  let broken = false;
+  let [ended, broken] = [false, false];
+  let firstFailure: unknown;
+  // Work may have several strands. When one fails, the others get its error, and stop.
+  async function query(...asked: [string]) {
+    if (ended) throw new Error('The transaction has ended.');
+    return client.query(...asked).catch((error: unknown) => {
+      throw (firstFailure ??= error);
+    });
+  }
   try {
     await client.query(begin);
-    const result = await work(client);
+    const result = await work({ query } as Queryable).finally(() => (ended = true));
+    if (firstFailure) throw firstFailure;
     await client.query('COMMIT');
     return result;
   } catch (error) {

@@ -50,19 +50,21 @@ export interface LockedPlan {
  * first, so that changes commit in the counter's order and a role can't change under a write.
  */
 export async function lockPlans(db: Queryable, planIds: string[], userId: string) {
-  const plans = await db.query<LockedPlan>(
-    prepared(`SELECT id, counter::float8, stand_count AS "standCount", deleted
-     FROM plans WHERE id = ANY($1) ORDER BY id FOR NO KEY UPDATE`),
-    [planIds],
-  );
-  // A statement of its own, so that it sees what the lock's last holder committed.
-  const grants = await db.query<{ id: string; role: Role }>(
-    prepared(`SELECT plan_id AS id, role FROM plan_access WHERE plan_id = ANY($1) AND user_id = $2
-     UNION ALL
-     SELECT plan_id, role_at_deletion FROM past_access
-     WHERE plan_id = ANY($1) AND user_id = $2 AND role_at_deletion IS NOT NULL`),
-    [planIds, userId],
-  );
+  const [plans, grants] = await Promise.all([
+    db.query<LockedPlan>(
+      prepared(`SELECT id, counter::float8, stand_count AS "standCount", deleted
+       FROM plans WHERE id = ANY($1) ORDER BY id FOR NO KEY UPDATE`),
+      [planIds],
+    ),
+    // A statement of its own, so that it sees what the lock's last holder committed.
+    db.query<{ id: string; role: Role }>(
+      prepared(`SELECT plan_id AS id, role FROM plan_access WHERE plan_id = ANY($1) AND user_id = $2
+       UNION ALL
+       SELECT plan_id, role_at_deletion FROM past_access
+       WHERE plan_id = ANY($1) AND user_id = $2 AND role_at_deletion IS NOT NULL`),
+      [planIds, userId],
+    ),
+  ]);
   const roles = new Map(grants.rows.map(({ id, role }) => [id, role]));
   return new Map(plans.rows.map((plan) => [plan.id, { ...plan, role: roles.get(plan.id) }]));
 }

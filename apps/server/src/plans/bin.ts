@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 import { LIMITS } from '@tallmo/domain/limits';
+import { keyOf } from '@tallmo/domain/records/kinds';
 import type { DeletedPlan } from '@tallmo/domain/sync/wire';
 import { id } from '@tallmo/domain/values';
 import { Router } from 'express';
@@ -44,14 +45,9 @@ async function restorePlan(db: Queryable, { userId, sessionId }: Sender, planId:
   }
 
   const batch = { ...emptyBatch(userId, plans), sessionId };
+  batch.records.set(keyOf(plan), plan);
   const action = randomUUID();
-  const { version } = write(
-    batch,
-    plan,
-    'restore',
-    {},
-    { id: action, action, createdAt: batch.at },
-  );
+  const { version } = write(batch, plan, 'restore', {}, { id: action, action });
   await db.query(
     `UPDATE past_access SET role_at_deletion = NULL
      WHERE plan_id = $1 AND role_at_deletion IS NOT NULL`,

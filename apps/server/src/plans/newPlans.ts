@@ -4,7 +4,6 @@ import { placementAfter } from '@tallmo/domain/ownership';
 import { checkPayload, completeRecord } from '@tallmo/domain/records/checkPayload';
 import type { Entity, Values } from '@tallmo/domain/records/kinds';
 import { mayWrite } from '@tallmo/domain/roles';
-import pLimit from 'p-limit';
 import type { Queryable } from '../db/pool';
 import { refuse } from '../http/errors';
 import type { WrittenStand } from '../import/spool';
@@ -35,10 +34,7 @@ export async function createPlan(
   if (!whole.ok) throw refuse('import_refused', { fault: whole.message });
   const batch = emptyBatch(ownerId, new Map());
   const planId = randomUUID();
-  createRecord(batch, { planId, entity: 'plan', id: planId }, whole.value, {
-    id: planId,
-    createdAt: batch.at,
-  });
+  createRecord(batch, { planId, entity: 'plan', id: planId }, whole.value, { id: planId });
   await commitBatch(db, batch);
   return planId;
 }
@@ -59,21 +55,13 @@ export async function fillPlan(
   if (!mayWrite(plan.role, 'stand')) throw refuse('viewer_imports');
   if (plan.standCount > 0) throw refuse('plan_not_empty');
 
-  // A connection takes one statement at a time.
-  const inTurn = pLimit(1);
-  const queued = { query: (...asked: [string]) => inTurn(() => db.query(...asked)) } as Queryable;
   const action = randomUUID();
   const newId = risingIds();
   async function store(stands: WrittenStand[]) {
     const batch = emptyBatch(userId, plans);
     function add(entity: Entity, values: Values) {
       const id = newId();
-      createRecord(batch, { planId, entity, id }, values, {
-        id,
-        action,
-        kind: 'import',
-        createdAt: batch.at,
-      });
+      createRecord(batch, { planId, entity, id }, values, { id, action, kind: 'import' });
       return id;
     }
     const boundaries = stands.map(([values, operations, texts]) => {
@@ -83,23 +71,18 @@ export async function fillPlan(
     });
     if (Number(plan?.standCount) > LIMITS.planStands)
       throw refuse('too_many_stands', { most: LIMITS.planStands });
-    await writeBatch(queued, batch);
-    await writeBoundaries(queued, boundaries);
+    await writeBatch(db, batch);
+    await writeBoundaries(db, boundaries);
   }
 
   const underWay: Promise<void>[] = [];
-  try {
-    for await (const stands of chunks) {
-      const storing = store(stands);
-      // Its failure is heard in its turn.
-      storing.catch(() => {});
-      if (underWay.push(storing) === CHUNKS_AT_ONCE) await underWay.shift();
-    }
-    for (const storing of underWay) await storing;
-  } finally {
-    // Nothing may follow the caller's rollback.
-    await Promise.allSettled(underWay);
+  for await (const stands of chunks) {
+    const storing = store(stands);
+    // Its failure is heard in its turn.
+    storing.catch(() => {});
+    if (underWay.push(storing) === CHUNKS_AT_ONCE) await underWay.shift();
   }
+  for (const storing of underWay) await storing;
   await summarisePlan(db, planId);
   return [planId, ...(await readerIds(db, [planId]))];
 }

@@ -43,6 +43,26 @@ describe('an action', () => {
     expect(again).toMatchObject([{ version: 1 }, { version: 3 }]);
   });
 
+  test('that is taken back leaves no trace on what the same push made or changed', async () => {
+    const { owner, planId, standId, edit, make, onServer } = await scene();
+    const made = make('stand', { ...piece, ageYears: 5 });
+    const failing = action(
+      change(planId, 'stand', made.entityId, 1, { ageYears: 6, heightM: 2, geometry: square(8) }),
+      edit(2, { ageYears: 60, heightM: 20 }),
+      make('stand', { ...piece, ageYears: -1 }),
+    );
+    const results = await push(owner, made, edit(1, { ageYears: 50 }), ...failing);
+    expect(outcomes(results)).toEqual(['applied', 'applied', 'held', 'held', 'invalid_field']);
+    expect(await onServer(made.entityId)).toMatchObject({
+      version: 1,
+      data: { ageYears: 5, heightM: null, geometry: piece.geometry },
+    });
+    expect(await onServer(standId)).toMatchObject({
+      version: 2,
+      data: { ageYears: 50, heightM: 12 },
+    });
+  });
+
   test('of one change needs no id of its own', async () => {
     const { owner, planId, edit } = await scene();
     const changes = [edit(1, { ageYears: 50 }), edit(1, { ageYears: 60 })];

@@ -1,11 +1,10 @@
-import { keyOf } from '@tallmo/domain/records/kinds';
 import { REFUSALS, refused, type Refused } from '@tallmo/domain/refusals';
-import type { Change, ChangeResult } from '@tallmo/domain/sync/wire';
+import type { ChangeResult } from '@tallmo/domain/sync/wire';
 import { mapGivingWay } from '../../giveWay';
 import type { Rejection } from '../store/log';
 import { applyChange, logConflict, wholeData } from './apply';
-import { parentOf, refOf, targetOf, type Batch } from './batch';
-import { isChange, type Envelope } from './envelope';
+import { parentOf, snapshotOf, targetOf, type Batch } from './batch';
+import { isChange, type Envelope, type OpenedChange } from './envelope';
 import { judge, type Sound } from './judge';
 
 const held = ({ id = '' }: Envelope): ChangeResult => ({ id, status: 'held' });
@@ -31,9 +30,10 @@ function reject(batch: Batch, { id = '', planId }: Envelope, refusal: Refused): 
 
 function conflict(batch: Batch, sound: Sound): ChangeResult {
   const { change } = sound;
-  const record = targetOf(batch, change);
+  const met = targetOf(batch, change);
   // It met a record that its own action would have made.
-  if (!record) return reject(batch, change, refused('record_missing', { entity: change.entity }));
+  if (!met) return reject(batch, change, refused('record_missing', { entity: change.entity }));
+  const record = snapshotOf(met);
   logConflict(batch, sound, record);
   const server = {
     version: record.version,
@@ -46,14 +46,18 @@ function conflict(batch: Batch, sound: Sound): ChangeResult {
 }
 
 /** Gives the function that takes back whatever these changes go on to do to the batch. */
-function savepoint(batch: Batch, changes: Change[]): () => void {
+function savepoint(batch: Batch, changes: OpenedChange[]): () => void {
   function keep<Value>(map: Map<string, Value>, keys: string[], copy = (value: Value) => value) {
     const kept = keys.map((key) => [key, map.has(key) && copy(map.get(key) as Value)] as const);
     return () => kept.forEach(([key, value]) => (value ? map.set(key, value) : map.delete(key)));
   }
   const logged = batch.log.length;
   const undos = [
-    keep(batch.records, changes.map(refOf).map(keyOf)),
+    keep(
+      batch.records,
+      changes.map(({ key }) => key),
+      snapshotOf,
+    ),
     keep(
       batch.results,
       changes.map(({ id }) => id),
@@ -69,7 +73,8 @@ function savepoint(batch: Batch, changes: Change[]): () => void {
 }
 
 /** Whether it builds on a change of another action that has not been applied. */
-function waits(batch: Batch, changes: Change[]): boolean {
+function waits(batch: Batch, changes: OpenedChange[]): boolean {
+  if (!changes.some(({ after }) => after)) return false;
   const unmet = new Set(
     changes.flatMap((change) => (remembered(batch, change) ? [] : (change.after ?? []))),
   );
@@ -86,7 +91,7 @@ export async function answerAction(batch: Batch, action: Envelope[]): Promise<Ch
   const takeBack = action.length > 1 ? savepoint(batch, changes) : undefined;
   // What needs a record that the action failed to make is not itself at fault.
   const unmade = new Set<string | undefined>();
-  const needsUnmade = ({ planId, entityId, payload }: Change) =>
+  const needsUnmade = ({ planId, entityId, payload }: OpenedChange) =>
     unmade.size > 0 &&
     [planId, entityId, parentOf(planId, payload)?.id].some((id) => unmade.has(id));
 

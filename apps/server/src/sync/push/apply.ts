@@ -2,57 +2,57 @@ import { isDeepStrictEqual } from 'node:util';
 import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { keyOf, makerField, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
-import type { Change, ChangeResult } from '@tallmo/domain/sync/wire';
+import type { ChangeResult } from '@tallmo/domain/sync/wire';
 import type { LockedPlan } from '../../plans/access';
 import type { LoggedChange } from '../store/log';
-import { refOf, type Batch, type BatchRecord } from './batch';
+import type { Batch, BatchRecord } from './batch';
+import type { OpenedChange } from './envelope';
 import type { Sound } from './judge';
 
 /** What the log keeps of a change besides its values. */
 type Origin = Pick<
-  Change,
-  'id' | 'createdAt' | 'action' | 'kind' | 'details' | 'settles' | 'first' | 'relayed'
->;
-type Happening = Pick<
   LoggedChange,
-  'status' | 'op' | 'version' | 'baseVersion' | 'values' | 'previous'
+  'id' | 'madeAt' | 'action' | 'kind' | 'details' | 'settles' | 'first' | 'relayed'
 >;
+interface Happening extends Pick<LoggedChange, 'status' | 'op' | 'version' | 'baseVersion'> {
+  history?: ReturnType<typeof beforeAndAfter>;
+}
 
 const planOf = (batch: Batch, { planId }: RecordRef) => batch.plans.get(planId) as LockedPlan;
 
 export const wholeData = ({ data, boundary }: BatchRecord): Values =>
   boundary ? { ...data, geometry: boundary } : data;
 
+const YEAR_MS = 365 * 24 * 3_600_000;
+
 /** A note written in the forest on Monday is dated Monday, unless that clock was plainly wrong. */
-function believableTime(claimed: string, now: string): string {
-  const YEAR_MS = 365 * 24 * 3_600_000;
-  const made = new Date(claimed);
-  const age = Date.parse(now) - made.getTime();
-  return age > 0 && age < YEAR_MS ? made.toISOString() : now;
-}
+const believed = (madeAt = 0, { now }: Batch) =>
+  madeAt < now && madeAt > now - YEAR_MS ? madeAt : undefined;
 
 function log(batch: Batch, ref: RecordRef, origin: Origin, happening: Happening): number {
-  const { id, action, kind, details, settles, first, relayed } = origin;
-  const { planId, entity, id: entityId } = ref;
-  const seq = ++planOf(batch, ref).counter;
-  const madeAt = believableTime(origin.createdAt, batch.at);
-  const entry = Object.assign(happening, {
-    id,
-    planId,
-    seq,
-    entity,
-    entityId,
-    madeAt,
-    action,
-    kind,
-    details,
-    settles,
-    first,
-    relayed,
-  });
+  const entry: LoggedChange = {
+    id: origin.id,
+    planId: ref.planId,
+    seq: ++planOf(batch, ref).counter,
+    entity: ref.entity,
+    entityId: ref.id,
+    status: happening.status,
+    op: happening.op,
+    version: happening.version,
+    baseVersion: happening.baseVersion,
+    values: happening.history?.values,
+    previous: happening.history?.previous,
+    madeAt: believed(origin.madeAt, batch),
+    action: origin.action,
+    kind: origin.kind,
+    details: origin.details,
+    settles: origin.settles,
+    first: origin.first,
+    relayed: origin.relayed,
+  };
   batch.log.push(entry);
-  batch.results.set(id, entry);
-  return seq;
+  batch.results.set(entry.id, entry);
+  return entry.seq;
 }
 
 /** What the history keeps of a change: the values it sets, and those it meets. */
@@ -68,7 +68,7 @@ function beforeAndAfter(record: BatchRecord, written: Values) {
   return { values, previous };
 }
 
-/** Logs a change, and gives the record's next version its place in the batch. */
+/** Logs a change, and brings the record to its next version. */
 export function write(
   batch: Batch,
   record: BatchRecord,
@@ -76,33 +76,33 @@ export function write(
   values: Values,
   origin: Origin,
 ) {
-  const version = record.version + 1;
-  const history = op !== 'create' && beforeAndAfter(record, values);
-  const seq = log(batch, record, origin, { status: 'applied', op, version, ...history });
-  const deleted = op === 'delete';
-  const seqBefore = record.seqBefore ?? record.seq;
-  // A spread that adds fields is many times slower than Object.assign.
-  const next = Object.assign({}, record, { version, deleted, seq, seqBefore });
-  if (record.deleted) next.wholeSeq = seq;
+  const version = ++record.version;
+  const history = op === 'create' ? undefined : beforeAndAfter(record, values);
+  record.seqBefore ??= record.seq;
+  record.seq = log(batch, record, origin, { status: 'applied', op, version, history });
+  if (record.deleted) record.wholeSeq = record.seq;
 
-  const stamp = { updatedAt: batch.at, updatedBy: batch.userId };
-  next.written = Object.assign({}, record.written, values, stamp);
+  const deleted = op === 'delete';
+  let fields = values;
   if (record.entity === 'plan') planOf(batch, record).deleted = deleted;
   if (record.entity === 'stand') {
     planOf(batch, record).standCount += Number(record.deleted) - Number(deleted);
     if (values.geometry) {
-      const { geometry, ...written } = next.written;
-      Object.assign(next, { written, boundary: geometry, redrawn: true });
+      const { geometry, ...figures } = values;
+      Object.assign(record, { boundary: geometry, redrawn: true });
+      fields = figures;
     }
   }
-  next.data = op === 'create' ? next.written : Object.assign({}, record.data, next.written);
-  batch.records.set(keyOf(record), next);
-  return next;
+  record.deleted = deleted;
+  Object.assign(record.data, fields, { updatedAt: batch.at, updatedBy: batch.userId });
+  if (!record.isNew) record.written = Object.assign({}, record.written, fields);
+  return record;
 }
 
-function makersMark(batch: Batch, { entity }: RecordRef, { createdAt }: Origin): Values {
+function makersMark(batch: Batch, { entity }: RecordRef, { madeAt }: Origin): Values {
   const maker = makerField(entity);
-  return maker ? { [maker]: batch.userId, createdAt: believableTime(createdAt, batch.at) } : {};
+  const createdAt = believed(madeAt, batch) ?? batch.now;
+  return maker ? { [maker]: batch.userId, createdAt: new Date(createdAt).toISOString() } : {};
 }
 
 /** `values` holds every field, and a stand's holds its boundary's figures too. */
@@ -116,20 +116,10 @@ export function createRecord(batch: Batch, ref: RecordRef, values: Values, origi
       role: 'owner',
     });
   }
-  const written = makersMark(batch, ref, origin);
+  const data = makersMark(batch, ref, origin);
   const { planId, entity, id } = ref;
-  const unmade = {
-    planId,
-    entity,
-    id,
-    isNew: true,
-    version: 0,
-    deleted: true,
-    seq: 0,
-    wholeSeq: 0,
-    data: {},
-    written,
-  };
+  const unmade = { planId, entity, id, isNew: true, version: 0, deleted: true, seq: 0, data };
+  batch.records.set(keyOf(ref), unmade);
   return write(batch, unmade, 'create', values, origin);
 }
 
@@ -139,7 +129,7 @@ const withFigures = ({ change, values }: Sound): Values =>
     : values;
 
 /** Where these fields of the record are not as the change's payload has them. */
-function setByServer(record: BatchRecord, fields: Values, { payload }: Change) {
+function setByServer(record: BatchRecord, fields: Values, { payload }: OpenedChange) {
   const held = wholeData(record);
   let set: Values | undefined;
   for (const field in fields) {
@@ -150,7 +140,7 @@ function setByServer(record: BatchRecord, fields: Values, { payload }: Change) {
 
 export function applyChange(batch: Batch, sound: Sound): ChangeResult {
   const { change, record } = sound;
-  const [ref, values] = [refOf(change), withFigures(sound)];
+  const [ref, values] = [change.ref, withFigures(sound)];
   const op = change.op === 'delete' ? 'delete' : record?.deleted ? 'restore' : 'update';
   const next = record
     ? write(batch, record, op, values, change)
@@ -170,6 +160,6 @@ export function logConflict(batch: Batch, sound: Sound, record: BatchRecord): vo
     op: change.op === 'delete' ? 'delete' : 'update',
     version: record.version,
     baseVersion,
-    ...beforeAndAfter(record, withFigures(sound)),
+    history: beforeAndAfter(record, withFigures(sound)),
   });
 }

@@ -1,11 +1,12 @@
 import type { Boundary } from '@tallmo/domain/geo/geometry';
-import { SEASON_FIELDS, seasonOf } from '@tallmo/domain/growth';
+import { DATED_FIGURES, SEASON_FIELDS, seasonOf } from '@tallmo/domain/growth';
 import { keyOf, kindOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
-import type { Change, ChangeResult } from '@tallmo/domain/sync/wire';
+import type { ChangeResult } from '@tallmo/domain/sync/wire';
 import { id } from '@tallmo/domain/values';
 import type { Queryable } from '../../db/pool';
 import { holdOrganisations } from '../../organisations/queries';
 import { lockPlans, type LockedPlan } from '../../plans/access';
+import { requireEpoch } from '../epoch';
 import { seenThrough, type Head } from '../pull/cursor';
 import { findUnseen } from '../store/history';
 import {
@@ -18,12 +19,9 @@ import {
 } from '../store/log';
 import { readBoundaries, readRecords, type StoredRecord } from '../store/records';
 import { TABLES } from '../store/tables';
-import { isChange, type Envelope } from './envelope';
+import { isChange, type Envelope, type OpenedChange } from './envelope';
 
-/**
- * A change makes a new one, so that an action can be taken back. A stored stand's `data` is whole
- * only with its `boundary`, and else has `standFieldsFor` the batch.
- */
+/** A stored stand's `data` is whole only with its `boundary`, and else has `standFieldsFor` the batch. */
 export interface BatchRecord extends StoredRecord {
   /** A stand's outline, when a change in the batch may need it. */
   boundary?: Boundary;
@@ -34,7 +32,9 @@ export interface BatchRecord extends StoredRecord {
 
 /** All that a push reads, held in memory while its changes are judged one by one. */
 export interface Batch extends Sender {
+  /** The server's time, as text and in milliseconds. */
   at: string;
+  now: number;
   season: number;
   plans: Map<string, LockedPlan>;
   /** The sender's organisations by id, each with whether they are its admin. */
@@ -42,13 +42,13 @@ export interface Batch extends Sender {
   results: Map<string, Remembered>;
   records: Map<string, BatchRecord>;
   /** For the changes to notes and comments that are sent again after a restore from backup. */
-  setters: Map<Change, SetterOf>;
+  setters: Map<OpenedChange, SetterOf>;
   /** For the deletes that would take work which their author had not seen. */
-  unseen: Map<Change, { count: number; seqs: number[] }>;
+  unseen: Map<OpenedChange, { count: number; seqs: number[] }>;
   log: LogEntry[];
   /** Each with the record as it was met. */
   conflicts: {
-    change: Change;
+    change: OpenedChange;
     record: BatchRecord;
     result: Extract<ChangeResult, { status: 'conflict' }>;
   }[];
@@ -56,11 +56,16 @@ export interface Batch extends Sender {
   newsPlanId?: string;
 }
 
-export const emptyBatch = (userId: string, plans: Map<string, LockedPlan>): Batch => ({
+export const emptyBatch = (
+  userId: string,
+  plans: Map<string, LockedPlan>,
+  now = Date.now(),
+): Batch => ({
   userId,
   sessionId: null,
-  at: new Date().toISOString(),
-  season: seasonOf(),
+  at: new Date(now).toISOString(),
+  now,
+  season: seasonOf(now),
   plans,
   organisations: new Map(),
   results: new Map(),
@@ -71,16 +76,13 @@ export const emptyBatch = (userId: string, plans: Map<string, LockedPlan>): Batc
   conflicts: [],
 });
 
-export const refOf = ({ planId, entity, entityId }: Change): RecordRef => ({
-  planId,
-  entity,
-  id: entityId,
-});
+export const targetOf = (batch: Batch, { key }: OpenedChange) => batch.records.get(key);
 
-export const targetOf = (batch: Batch, change: Change) => batch.records.get(keyOf(refOf(change)));
+/** As it is now, whatever later changes do to it. */
+export const snapshotOf = (record: BatchRecord) => ({ ...record, data: { ...record.data } });
 
 export const changedRecords = (batch: Batch) =>
-  [...batch.records.values()].filter(({ written }) => written);
+  [...batch.records.values()].filter(({ isNew, written }) => isNew || written);
 
 export const headOf = (batch: Batch, planId: string, epoch: string): Head => ({
   planId,
@@ -102,51 +104,58 @@ const distinct = <Item>(items: (Item | undefined)[]) =>
 export async function loadBatch(
   db: Queryable,
   { userId, sessionId }: Sender,
-  epoch: string,
+  seenEpoch: string | undefined,
   envelopes: Envelope[],
 ) {
   const changes = envelopes.filter(isChange);
   const placesPlans = changes.some(({ entity }) => entity === 'plan');
   const organisations = placesPlans ? await holdOrganisations(db, userId) : new Map();
-  const plans = await lockPlans(db, distinct(envelopes.map((sent) => sent.planId)), userId);
+  const [epoch, plans] = await Promise.all([
+    requireEpoch(db, seenEpoch),
+    lockPlans(db, distinct(envelopes.map((sent) => sent.planId)), userId),
+  ]);
   const batch = { ...emptyBatch(userId, plans), sessionId, organisations };
-  const named = [
-    ...envelopes.map((sent) => sent.id),
-    ...changes.flatMap(({ after = [] }) => after),
-  ];
-  batch.results = await readResults(db, userId, distinct(named));
 
   const allowed = changes.filter(
     ({ planId }) => plans.get(planId)?.role && !plans.get(planId)?.deleted,
   );
   const standFields = standFieldsFor(allowed);
-  await loadRecords(db, batch, allowed.map(refOf), standFields);
-  const parents = allowed
-    .filter(({ entity }) => entity !== 'stand')
-    .flatMap(
-      (change) =>
-        parentOf(change.planId, change.payload) ??
-        parentOf(change.planId, targetOf(batch, change)?.data) ??
-        [],
-    );
+  const named = [...envelopes.map(({ id }) => id), ...changes.flatMap(({ after }) => after)];
+  [, batch.results] = await Promise.all([
+    loadRecords(db, batch, new Map(allowed.map(({ key, ref }) => [key, ref])), standFields),
+    readResults(db, userId, distinct(named)),
+  ]);
+  const parents = new Map<string, RecordRef>();
+  for (const change of allowed.filter(({ entity }) => entity !== 'stand')) {
+    const { planId, payload } = change;
+    const parent = parentOf(planId, payload) ?? parentOf(planId, targetOf(batch, change)?.data);
+    if (parent && !batch.records.has(keyOf(parent))) parents.set(keyOf(parent), parent);
+  }
   await loadRecords(db, batch, parents, standFields);
   const onStored = allowed.filter((change) => targetOf(batch, change));
   await loadUnseen(db, batch, epoch, onStored);
   await loadSetters(db, batch, onStored);
   await loadWholeStands(db, batch, onStored);
-  return batch;
+  return { epoch, batch };
 }
 
-/** What the changes set, the seasons that come with that, and what tells of a deleted stand. */
-function standFieldsFor(changes: Change[]): string[] {
-  const set = new Set(changes.flatMap(({ payload }) => Object.keys(payload)));
-  const named = TABLES.stand.fields.filter((field) => set.has(field));
-  return [...named, ...Object.values(SEASON_FIELDS), 'number', 'labelPoint'];
+/** What the changes set, the seasons that come with that, and what tells of a deleted parent. */
+function standFieldsFor(changes: OpenedChange[]): string[] {
+  const fields = new Set<string>();
+  for (const { entity, payload } of changes) {
+    if (entity !== 'stand') fields.add('number').add('labelPoint');
+    else for (const field in payload) fields.add(field);
+  }
+  for (const figure of DATED_FIGURES) if (fields.has(figure)) fields.add(SEASON_FIELDS[figure]);
+  return TABLES.stand.fields.filter((field) => fields.has(field));
 }
 
-async function loadRecords(db: Queryable, batch: Batch, refs: RecordRef[], standFields: string[]) {
-  const wanted = new Map(refs.map((ref) => [keyOf(ref), ref]));
-  for (const key of batch.records.keys()) wanted.delete(key);
+async function loadRecords(
+  db: Queryable,
+  batch: Batch,
+  wanted: Map<string, RecordRef>,
+  standFields: string[],
+) {
   for (const record of await readRecords(db, [...wanted.values()], standFields))
     batch.records.set(keyOf(record), record);
 }
@@ -154,7 +163,7 @@ async function loadRecords(db: Queryable, batch: Batch, refs: RecordRef[], stand
 /** How many entries of unseen work are listed for one delete, and for all of a push's together. */
 const LISTED = { each: 50, all: 1_000 };
 
-async function loadUnseen(db: Queryable, batch: Batch, epoch: string, changes: Change[]) {
+async function loadUnseen(db: Queryable, batch: Batch, epoch: string, changes: OpenedChange[]) {
   const doomed = changes.flatMap((change) => {
     const { planId, entity, entityId, op, seen: cursor } = change;
     if (op !== 'delete' || cursor === undefined || (entity !== 'stand' && entity !== 'plan'))
@@ -174,7 +183,7 @@ async function loadUnseen(db: Queryable, batch: Batch, epoch: string, changes: C
   });
 }
 
-async function loadSetters(db: Queryable, batch: Batch, changes: Change[]) {
+async function loadSetters(db: Queryable, batch: Batch, changes: OpenedChange[]) {
   const resent = changes.filter(
     ({ first, entity }) => first && kindOf(entity).conflictRule === 'author',
   );
@@ -186,7 +195,7 @@ async function loadSetters(db: Queryable, batch: Batch, changes: Change[]) {
 }
 
 /** The reply to a conflict holds the whole record, and a new boundary's history holds the old. */
-async function loadWholeStands(db: Queryable, batch: Batch, changes: Change[]) {
+async function loadWholeStands(db: Queryable, batch: Batch, changes: OpenedChange[]) {
   const met = new Set<BatchRecord>();
   const needed = new Set<BatchRecord>();
   for (const change of changes) {

@@ -4,27 +4,25 @@ import type { Queryable } from '../../db/pool';
 import { mapGivingWay } from '../../giveWay';
 import { readerIds, rememberReaders, saveCounters } from '../../plans/access';
 import { endSharing, enrolOwners, summarisePlan } from '../../plans/lifecycle';
-import { appendToLog, logTexts } from '../store/log';
+import { appendToLog } from '../store/log';
 import { writeBoundaries, writeRecords } from '../store/records';
 import { changedRecords, type Batch } from './batch';
 
-/** Stores the batch's records and its log, with a few statements however many changes it has. */
-export async function writeBatch(db: Queryable, batch: Batch): Promise<void> {
+async function storeRecords(db: Queryable, batch: Batch): Promise<void> {
   const changed = changedRecords(batch);
-  // The log is written out while PostgreSQL stores the records.
-  const [, entries] = await Promise.all([writeRecords(db, changed), logTexts(batch.log)]);
+  await writeRecords(db, changed, [batch.at, batch.userId]);
   const boundaries = await mapGivingWay(
     changed.filter(({ redrawn }) => redrawn),
     ({ planId, id, boundary }) => ({ planId, id, ...boundaryTexts(boundary as Boundary) }),
   );
-  await writeBoundaries(db, boundaries);
-  await appendToLog(db, batch, batch.at, entries);
   const logged = new Set(batch.log.map((entry) => 'seq' in entry && entry.planId));
-  await saveCounters(
-    db,
-    [...batch.plans.values()].filter((plan) => logged.has(plan.id)),
-  );
+  const moved = [...batch.plans.values()].filter((plan) => logged.has(plan.id));
+  await Promise.all([writeBoundaries(db, boundaries), saveCounters(db, moved)]);
 }
+
+/** The log is written out while PostgreSQL stores the records. A few statements do for any batch. */
+export const writeBatch = (db: Queryable, batch: Batch) =>
+  Promise.all([storeRecords(db, batch), appendToLog(db, batch, batch.at, batch.log)]);
 
 /** The plans whose extent or totals may have changed. */
 export function reshapedPlans(batch: Batch): Set<string> {

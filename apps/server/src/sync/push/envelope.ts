@@ -1,6 +1,6 @@
 import { LIMITS } from '@tallmo/domain/limits';
 import { groupBy } from '@tallmo/domain/lists';
-import { ENTITIES, type Values } from '@tallmo/domain/records/kinds';
+import { ENTITIES, keyOf, type RecordRef, type Values } from '@tallmo/domain/records/kinds';
 import { refused, type Refused } from '@tallmo/domain/refusals';
 import type { Change } from '@tallmo/domain/sync/wire';
 import { id, list, oneOf, text, whole } from '@tallmo/domain/values';
@@ -75,9 +75,17 @@ interface Malformed {
   fault: Refused;
 }
 
-export type Envelope = Change | Malformed;
+export interface OpenedChange extends Change {
+  /** The record that it is for. */
+  ref: RecordRef;
+  key: string;
+  /** Its `createdAt` in milliseconds, or NaN. */
+  madeAt: number;
+}
 
-export const isChange = (sent: Envelope): sent is Change => !('fault' in sent);
+export type Envelope = OpenedChange | Malformed;
+
+export const isChange = (sent: Envelope): sent is OpenedChange => !('fault' in sent);
 
 function openEnvelope(sent: unknown): Envelope {
   const fields = isObject(sent) ? sent : {};
@@ -93,11 +101,17 @@ function openEnvelope(sent: unknown): Envelope {
       }),
     };
   }
-  const { entity, op, payload } = parsed.data;
+  const { planId, entity, entityId, op, payload, createdAt } = parsed.data;
+  const ref = { planId, entity, id: entityId };
+  const opened = Object.assign(parsed.data, {
+    ref,
+    key: keyOf(ref),
+    madeAt: Date.parse(createdAt),
+  });
   // A note has `deleted` among its fields, so that is a second way to delete one.
   return !payload || op === 'delete' || (entity === 'note' && payload.deleted === true)
-    ? { ...parsed.data, op: 'delete', payload: {} }
-    : (parsed.data as Change);
+    ? { ...opened, op: 'delete', payload: {} }
+    : (opened as OpenedChange);
 }
 
 /** A push's changes in their order, with those of one action together. */

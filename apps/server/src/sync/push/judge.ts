@@ -1,4 +1,4 @@
-import { seasonOf, withSeasons } from '@tallmo/domain/growth';
+import { DATED_FIGURES, seasonOf, withSeasons } from '@tallmo/domain/growth';
 import { LIMITS } from '@tallmo/domain/limits';
 import { mergePhotoKeys } from '@tallmo/domain/notes/photos';
 import { placementAfter, takesOut, UNPLACED, type Placement } from '@tallmo/domain/ownership';
@@ -6,14 +6,14 @@ import { checkPayload, completeRecord } from '@tallmo/domain/records/checkPayloa
 import { keyOf, kindOf, type Values } from '@tallmo/domain/records/kinds';
 import { refused, type Refused } from '@tallmo/domain/refusals';
 import { writeRefusal } from '@tallmo/domain/roles';
-import type { Change, FirstApplied } from '@tallmo/domain/sync/wire';
+import type { FirstApplied } from '@tallmo/domain/sync/wire';
 import type { Setter } from '../store/log';
 import { parentOf, targetOf, type Batch, type BatchRecord } from './batch';
-import { isChange, type Envelope } from './envelope';
+import { isChange, type Envelope, type OpenedChange } from './envelope';
 
 /** A change that is allowed and well formed, with its values in their stored form. */
 export interface Sound {
-  change: Change;
+  change: OpenedChange;
   /** What it meets. */
   record: BatchRecord | undefined;
   values: Values;
@@ -21,7 +21,7 @@ export interface Sound {
   conflicts: boolean;
 }
 
-function forbiddenBecause(batch: Batch, change: Change, record: BatchRecord | undefined) {
+function forbiddenBecause(batch: Batch, change: OpenedChange, record: BatchRecord | undefined) {
   const plan = batch.plans.get(change.planId);
   const createsPlan = !plan && change.entity === 'plan' && change.baseVersion === 0;
   const role = createsPlan && change.op === 'upsert' ? 'owner' : plan?.role;
@@ -39,7 +39,7 @@ function misplacedBecause({ organisations }: Batch, held: Placement | undefined,
   return intrudes ? refused('not_in_organisation') : null;
 }
 
-function goneBecause(batch: Batch, change: Change, record: BatchRecord | undefined) {
+function goneBecause(batch: Batch, change: OpenedChange, record: BatchRecord | undefined) {
   const { planId, entity, payload } = change;
   if (batch.plans.get(planId)?.deleted) return refused('plan_deleted');
   const kind = kindOf(entity);
@@ -68,16 +68,16 @@ function goneBecause(batch: Batch, change: Change, record: BatchRecord | undefin
 }
 
 /** The season in which its author made it, unless that device's clock was plainly wrong. */
-function seasonOfChange({ createdAt }: Change, present: number) {
-  const claimed = seasonOf(createdAt);
+function seasonOfChange({ madeAt }: OpenedChange, present: number) {
+  const claimed = seasonOf(madeAt);
   return claimed <= present && claimed >= present - 10 ? claimed : present;
 }
 
-function checkedValues(batch: Batch, change: Change, record: BatchRecord | undefined) {
+function checkedValues(batch: Batch, change: OpenedChange, record: BatchRecord | undefined) {
   const { entity, payload } = change;
   const checked = checkPayload(entity, payload);
   if (!checked.ok) return checked;
-  if (entity === 'stand') {
+  if (entity === 'stand' && DATED_FIGURES.some((figure) => figure in payload)) {
     checked.value = withSeasons(checked.value, seasonOfChange(change, batch.season));
   }
   return record ? checked : completeRecord(entity, checked.value);
@@ -92,7 +92,7 @@ function cameLater({ first, receivedAt }: Setter, than: FirstApplied): boolean {
 /** What a change to a note or a comment sets, given what its author's other devices have set. */
 function besideOtherDevices(
   batch: Batch,
-  change: Change,
+  change: OpenedChange,
   record: BatchRecord,
   sent: Values,
 ): Values {
@@ -112,7 +112,7 @@ function besideOtherDevices(
 }
 
 /** The later of the version that its author saw, and that which their own earlier change made. */
-function baseOf(batch: Batch, { baseVersion, entityId, after = [] }: Change): number {
+function baseOf(batch: Batch, { baseVersion, entityId, after = [] }: OpenedChange): number {
   let base = baseVersion;
   for (const id of after) {
     const earlier = batch.results.get(id);

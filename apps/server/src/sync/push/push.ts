@@ -8,7 +8,6 @@ import type { Context } from '../../context';
 import { transaction, type Queryable } from '../../db/pool';
 import { mapGivingWay } from '../../giveWay';
 import { HttpError, refuse } from '../../http/errors';
-import { requireEpoch } from '../epoch';
 import { readCursor, writeCursor } from '../pull/cursor';
 import type { Page } from '../pull/page';
 import { readPlan, type PlanPull } from '../pull/planFeed';
@@ -128,8 +127,7 @@ export async function pushChanges(
   if (push.namesLoneChanges) for (const envelope of envelopes) envelope.action ??= envelope.id;
   const attempt = () =>
     transaction(context.pool, async (db) => {
-      const epoch = await requireEpoch(db, push.seenEpoch);
-      const batch = await loadBatch(db, push, epoch, envelopes);
+      const { epoch, batch } = await loadBatch(db, push, push.seenEpoch, envelopes);
       batch.newsPlanId = pull?.planId;
       const results: ChangeResult[] = [];
       for (const action of actions) results.push(...(await answerAction(batch, action)));

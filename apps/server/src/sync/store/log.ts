@@ -25,7 +25,8 @@ export interface LoggedChange extends Pick<
   entity: Entity;
   entityId: string;
   op: HistoryEntry['op'];
-  madeAt: string;
+  /** In milliseconds, by its author's clock, if that is to be believed. */
+  madeAt?: number;
   baseVersion?: number;
   /** Left out of a creation: the record, and later `previous` values, hold the same. */
   values?: Values;
@@ -56,20 +57,20 @@ export async function readResults(db: Queryable, userId: string, changeIds: stri
   return new Map(rows.map(({ result }) => [result.id, result]));
 }
 
-export const logTexts = (log: LogEntry[]) => mapGivingWay(log, (entry) => JSON.stringify(entry));
-
-export async function appendToLog(db: Queryable, sender: Sender, at: string, entries: string[]) {
-  if (entries.length === 0) return;
+export async function appendToLog(db: Queryable, sender: Sender, at: string, log: LogEntry[]) {
+  if (log.length === 0) return;
+  const entries = await mapGivingWay(log, (entry) => JSON.stringify(entry));
   await db.query(
     prepared(`INSERT INTO changes (user_id, session_id, received_at,
        id, status, plan_id, seq, entity, entity_id, op, version, base_version, new_values,
        old_values, made_at, action, kind, details, settles, first_applied, code, reason, message)
      SELECT $1, CASE WHEN relayed THEN NULL ELSE $2::uuid END, $3,
        id, status, "planId", seq, entity, "entityId", op, version, "baseVersion", "values",
-       previous, "madeAt", action, kind, details, settles, first, code, reason, message
+       previous, to_timestamp("madeAt" / 1000), action, kind, details, settles, first, code, reason,
+       message
      FROM json_to_recordset($4) AS sent(
        id uuid, status text, "planId" uuid, seq int8, entity text, "entityId" uuid, op text,
-       version int, "baseVersion" int, "values" json, previous json, "madeAt" timestamptz,
+       version int, "baseVersion" int, "values" json, previous json, "madeAt" float8,
        action uuid, kind text, details json, settles uuid, first json, code int2, reason text,
        message text, relayed bool)`),
     [sender.userId, sender.sessionId, at, `[${entries.join()}]`],

@@ -11,12 +11,13 @@ export interface StoredRecord extends RecordRef {
   version: number;
   deleted: boolean;
   seq: number;
-  wholeSeq: number;
+  /** Its `seq` when it was made or restored, if that was after it was read. */
+  wholeSeq?: number;
   /** Never a stand's boundary. */
   data: Values;
   /** It has no row yet. */
   isNew?: boolean;
-  /** What has been set of `data` since it was read. */
+  /** What has been set of `data` since it was read. A new record has none. */
   written?: Values;
 }
 
@@ -61,14 +62,14 @@ export async function readRecords(db: Queryable, refs: RecordRef[], standFields?
     const data = fields ? `${SOME_OF_STAND}::json` : dataJson();
     const query = {
       row: `${name} WHERE ${planColumn} = k.plan_id AND id = k.id`,
-      value: `json_build_array(version, deleted, seq, whole_seq, ${data})`,
+      value: `json_build_array(version, deleted, seq, ${data})`,
       bytes: textBytes,
     };
-    const found = await lookUp<[number, boolean, number, number, Values]>(db, keys, query, fields);
+    const found = await lookUp<[number, boolean, number, Values]>(db, keys, query, fields);
     keys.forEach(({ planId, id }, place) => {
       if (!found[place]) return;
-      const [version, deleted, seq, wholeSeq, data] = found[place];
-      records.push({ planId, entity, id, version, deleted, seq, wholeSeq, data });
+      const [version, deleted, seq, data] = found[place];
+      records.push({ planId, entity, id, version, deleted, seq, data });
     });
   }
   return records;
@@ -85,49 +86,50 @@ const columnsOf = (entity: Entity) =>
   ['version', 'deleted', 'seq', 'whole_seq'].concat(TABLES[entity].columns);
 
 function rowOf(record: StoredRecord) {
-  const { entity, planId, id, version, deleted, seq, wholeSeq, isNew, written = {} } = record;
+  const { entity, planId, id, version, deleted, seq, wholeSeq, isNew, data, written } = record;
   const row = { plan_id: planId, id, version, deleted, seq, whole_seq: wholeSeq };
-  return TABLES[entity].fill(row, written, isNew);
+  return TABLES[entity].fill(row, written ?? data, isNew);
 }
 
-function insertRecords(db: Queryable, entity: Entity, records: StoredRecord[]) {
+type Stamp = [at: string, userId: string];
+
+function insertRecords(db: Queryable, entity: Entity, rows: Values[], stamp: Stamp) {
   const { name } = TABLES[entity];
   const columns = `${entity === 'plan' ? 'id' : 'plan_id, id'}, ${columnsOf(entity).join()}`;
   return db.query(
-    prepared(
-      `INSERT INTO ${name} (${columns}) SELECT ${columns} FROM json_populate_recordset(NULL::${name}, $1)`,
-    ),
-    [JSON.stringify(records.map(rowOf))],
+    prepared(`INSERT INTO ${name} (updated_at, updated_by, ${columns})
+     SELECT $1, $2, ${columns} FROM json_populate_recordset(NULL::${name}, $3)`),
+    [...stamp, JSON.stringify(rows)],
   );
 }
 
-/** A column that a record's row does not name keeps its value. */
-function updateRecords(db: Queryable, entity: Entity, records: StoredRecord[]) {
+/** A column that a row does not name keeps its value. */
+function updateRecords(db: Queryable, entity: Entity, rows: Values[], stamp: Stamp) {
   const { name, planColumn } = TABLES[entity];
   const settings = columnsOf(entity).map(
     (column) =>
       `${column} = CASE WHEN cleared ? '${column}' THEN NULL ELSE coalesce(k.${column}, r.${column}) END`,
   );
-  const rows = records.map(rowOf);
-  const cleared = rows.map((row) => {
-    const columns = Object.keys(row).filter((column) => row[column] === null);
-    return columns.length > 0 ? JSON.stringify(columns) : null;
+  const cleared: string[] = [];
+  rows.forEach((row, place) => {
+    if (!Object.values(row).includes(null)) return;
+    cleared[place] = JSON.stringify(Object.keys(row).filter((column) => row[column] === null));
   });
   // If the planner could count the rows, it would read the whole table to find a tenth of it.
   return db.query(
-    prepared(`UPDATE ${name} r SET ${settings.join()}
-     FROM unnest((SELECT $1::jsonb[]), ARRAY(SELECT json_populate_recordset(NULL::${name}, $2))) k(cleared)
+    prepared(`UPDATE ${name} r SET updated_at = $1, updated_by = $2, ${settings.join()}
+     FROM unnest((SELECT $3::jsonb[]), ARRAY(SELECT json_populate_recordset(NULL::${name}, $4))) k(cleared)
      WHERE r.${planColumn} = k.${planColumn} AND r.id = k.id`),
-    [cleared, JSON.stringify(rows)],
+    [...stamp, cleared, JSON.stringify(rows)],
   );
 }
 
 /** Parents first. */
-export async function writeRecords(db: Queryable, records: Iterable<StoredRecord>): Promise<void> {
+export async function writeRecords(db: Queryable, records: StoredRecord[], stamp: Stamp) {
   const byEntity = groupBy(records, (record) => record.entity);
   for (const entity of ENTITIES) {
     for (const [isNew, group] of groupBy(byEntity.get(entity) ?? [], (record) => record.isNew)) {
-      await (isNew ? insertRecords : updateRecords)(db, entity, group);
+      await (isNew ? insertRecords : updateRecords)(db, entity, group.map(rowOf), stamp);
       if (isNew) await noteGrowth(db, TABLES[entity].name, group.length);
     }
   }

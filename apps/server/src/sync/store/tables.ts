@@ -39,6 +39,8 @@ function describe(entity: Entity) {
     ...(maker ? [maker, 'createdAt'] : []),
     ...STAMP_FIELDS,
   ].map((name) => ({ name, column: columnName(name), type: described[name]?.type }));
+  const unstamped = fields.filter(({ name }) => !STAMP_FIELDS.includes(name));
+  const byName = new Map(unstamped.map((field) => [field.name, field]));
 
   const values = fields.map(({ name, column, type }) => {
     const isTime = name === 'createdAt' || name === 'updatedAt';
@@ -51,8 +53,8 @@ function describe(entity: Entity) {
     planColumn: entity === 'plan' ? 'id' : 'plan_id',
     makerColumn: maker ? `r.${columnName(maker)}` : 'NULL::uuid',
     fields: fields.map(({ name }) => name),
-    /** Those that hold a record's `data`. */
-    columns: fields.flatMap(({ column, type }) =>
+    /** Those that hold a record's `data`, less its stamp. */
+    columns: unstamped.flatMap(({ column, type }) =>
       type === 'mix' ? SHARES.map(([, share]) => share) : column,
     ),
     /** Roughly how many bytes the row `r` holds in text, without reading them. */
@@ -73,11 +75,12 @@ function describe(entity: Entity) {
     },
     /** Puts the fields that `data` has into `row`, under their columns' names. */
     fill(row: Values, data: Values, isNew = false): Values {
-      for (const { name, column, type } of fields) {
-        const value = data[name] as Values | null | undefined;
+      for (const name in data) {
+        const field = byName.get(name);
+        const value = data[name] as Values | null;
         // A new row's columns start out null.
-        if (value === undefined || (isNew && value === null)) continue;
-        if (type !== 'mix') row[column] = value;
+        if (!field || (isNew && value === null)) continue;
+        if (field.type !== 'mix') row[field.column] = value;
         else for (const [species, share] of SHARES) row[share] = value && value[species];
       }
       return row;
