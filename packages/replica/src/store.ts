@@ -43,7 +43,7 @@ export interface Store {
   /** Display names, by user id. */
   people: MirroredShelf<string>;
   /** The server's `epoch`, the `listCursor`, the `userId`, and the `kinds` and `fields` that the copies have. */
-  marks: MirroredShelf<string>;
+  syncState: MirroredShelf<string>;
   listPulled: Signal;
   /** Copies of a plan changed. Without `merged`, any of them may have, or gone. */
   copiesPulled: Signal<{
@@ -62,7 +62,7 @@ export async function openStore({
 }: Ports): Promise<Store> {
   const db = await migrate(sql);
   // Asked for together, since each answer is a trip from SQLite's thread.
-  const [plans, queue, downloads, people, marks] = await Promise.all([
+  const [plans, queue, downloads, people, syncState] = await Promise.all([
     readPlanCopies(sql),
     Queue.load(sql, newId()),
     MirroredShelf.load<Download>(sql, 'downloads'),
@@ -80,7 +80,7 @@ export async function openStore({
     planCopies: new Map(plans.map((plan) => [plan.id, plan])),
     downloads,
     people,
-    marks,
+    syncState,
     listPulled: new Signal(),
     copiesPulled: new Signal(),
   };

@@ -37,7 +37,7 @@ export async function openPhotos(store: Store, syncer: Syncer, ports: PhotoPorts
 
   /** Once at each start, and after a restore whenever lost notes have been sent again. */
   const isCheckDue = () =>
-    syncer.status.outcome === 'synced' && store.marks.get('epoch') !== checkedEpoch;
+    syncer.status.outcome === 'synced' && store.syncState.get('epoch') !== checkedEpoch;
 
   const countResentNotes = () =>
     store.queue
@@ -51,7 +51,7 @@ export async function openPhotos(store: Store, syncer: Syncer, ports: PhotoPorts
     await tidy();
     const settled = await sendQueued(outbox, ports);
     if (!isCheckDue()) return settled;
-    const epoch = store.marks.get('epoch');
+    const epoch = store.syncState.get('epoch');
     const waiting = resentNotes;
     await queueAwaited(outbox, ports);
     if (waiting === resentNotes) checkedEpoch = epoch;

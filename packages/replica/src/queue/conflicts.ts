@@ -136,7 +136,7 @@ export const toldFallout = ({ dropped, facts }: Fallout) => ({
 
 async function readingOf(store: Store, found: Case | undefined): Promise<ConflictReading> {
   if (!found) return { status: 'settled' };
-  const { queue, marks } = store;
+  const { queue, syncState } = store;
   const { head, stakes, changeId, readPlan } = found;
   const form = stakes.flatMap(({ ref }) => queue.formsOf(ref))[0];
   if (form) return { status: 'formOpen', formKey: form.key };
@@ -164,7 +164,7 @@ async function readingOf(store: Store, found: Case | undefined): Promise<Conflic
     heir: heir && { id: heir.id, number: heir.number },
     outlines: refit && (await outlinesOf(found, refit)),
     changeId,
-    epoch: marks.get('epoch'),
+    epoch: syncState.get('epoch'),
   };
 }
 

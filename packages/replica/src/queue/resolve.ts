@@ -155,7 +155,7 @@ async function settle(settling: Settling, found: Case | undefined, { conflict, k
   const isCurrent =
     found?.changeId === conflict.changeId &&
     found.stakes.length === conflict.disputes.length &&
-    conflict.epoch === store.marks.get('epoch') &&
+    conflict.epoch === store.syncState.get('epoch') &&
     found.stakes.every(({ ref }) => revision.formsOf(ref).length === 0);
   if (!isCurrent) return;
   if (keep === 'theirs') {

@@ -110,10 +110,15 @@ const grown = ({ entity }: RecordRef, record: Values) =>
 const KINDS_IN_0_2 = 'plan,stand,operation,comment,samplePlot,note,track';
 
 /** Gives stored records the fields, and downloads the kinds, that this version is the first to know. */
-export async function growRecords({ revise, marks, downloads, planCopies }: Store): Promise<void> {
+export async function growRecords({
+  revise,
+  syncState,
+  downloads,
+  planCopies,
+}: Store): Promise<void> {
   const kinds = ENTITIES.join();
   const fields = ENTITIES.map((entity) => Object.keys(kindOf(entity).defaults)).join(' ');
-  if (marks.get('fields') === fields) return;
+  if (syncState.get('fields') === fields) return;
   await revise(async (tx, revision) => {
     for (const entity of ENTITIES) {
       for (const [field, value] of Object.entries(kindOf(entity).defaults)) {
@@ -141,13 +146,13 @@ export async function growRecords({ revise, marks, downloads, planCopies }: Stor
       });
     }
     // A pull passes over the kinds that it does not know.
-    if ((marks.get('kinds') ?? KINDS_IN_0_2) !== kinds) {
+    if ((syncState.get('kinds') ?? KINDS_IN_0_2) !== kinds) {
       await downloads.put(
         tx,
         Array.from(downloads.all, ([planId, held]) => [planId, { ...held, cursor: undefined }]),
       );
     }
-    await marks.put(tx, Object.entries({ kinds, fields }));
+    await syncState.put(tx, Object.entries({ kinds, fields }));
   });
   planCopies.forEach((plan, id) => planCopies.set(id, { ...kindOf('plan').defaults, ...plan }));
 }

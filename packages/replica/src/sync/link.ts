@@ -53,7 +53,7 @@ export class Link {
     isReply: (body: Partial<Reply>) => boolean,
     { isPoll = false } = {},
   ): Promise<Answer<Reply>> {
-    const sentEpoch = this.store.marks.get('epoch');
+    const sentEpoch = this.store.syncState.get('epoch');
     const { status, epoch, body: text } = await this.send({ ...request, epoch: sentEpoch }, isPoll);
     const body = Object(parseJson(text)) as Partial<Reply> & Partial<ErrorReply>;
     const accepted = status === 200 && epoch !== undefined && isReply(body);
@@ -76,7 +76,7 @@ export class Link {
     work: (tx: Transaction, revision: Revision) => Promise<Result>,
   ) {
     return this.store.revise((tx, revision) => {
-      const isStale = this.closed || epoch !== this.store.marks.get('epoch');
+      const isStale = this.closed || epoch !== this.store.syncState.get('epoch');
       if (isStale) throw new Interruption('abandoned');
       return work(tx, revision);
     });
@@ -115,11 +115,11 @@ export class Link {
   }
 
   private async meetEpoch(epoch: string, sentEpoch: string | undefined): Promise<void> {
-    const { marks } = this.store;
+    const { syncState } = this.store;
     await this.store.revise(async (tx, revision) => {
       // Another answer has brought news of the epoch since this request left.
-      if (this.closed || marks.get('epoch') !== sentEpoch) return;
-      await marks.put(tx, [['epoch', epoch]]);
+      if (this.closed || syncState.get('epoch') !== sentEpoch) return;
+      await syncState.put(tx, [['epoch', epoch]]);
       if (sentEpoch === undefined) return;
       await enterEpoch(this.store, tx, revision);
       tx.afterCommit(() => this.abandonRequests());

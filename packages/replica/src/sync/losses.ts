@@ -192,10 +192,10 @@ export async function reviewLosses(
 }
 
 /** Lets go of lost values that have come back, and been replaced before this device saw them. */
-export async function recheckLosses({ queue, marks }: Store, link: Link): Promise<void> {
+export async function recheckLosses({ queue, syncState }: Store, link: Link): Promise<void> {
   const outdated = queue.all().filter((action) => action.state === 'lost' && action.outdated);
   for (const [planId, actions] of groupBy(outdated, (action) => action.planId)) {
-    const epoch = marks.get('epoch');
+    const epoch = syncState.get('epoch');
     const history = await readHistory(
       link,
       planId,

@@ -37,13 +37,13 @@ export class Puller {
 
   async pullList(options: PullOptions = {}): Promise<void> {
     const { store } = this;
-    const since = store.marks.get('listCursor');
+    const since = store.syncState.get('listCursor');
     const appliedBefore = this.listsApplied;
     const answer = await this.ask(toQuery({ since, list: 'changes' }), options);
     const inTime = await this.link.revise(answer, async (tx, revision) => {
       if (this.listsApplied !== appliedBefore) return false;
       // The cursor has been dropped meanwhile, by something that needs the whole list.
-      if (since && !store.marks.get('listCursor')) return false;
+      if (since && !store.syncState.get('listCursor')) return false;
       if (answer.reply.cursor === since) return true;
       await applyList(store, tx, revision, answer.reply);
       tx.afterCommit(() => (this.listsApplied += 1));

@@ -303,7 +303,7 @@ export class Pusher {
     }
     // Only the whole list lets go of a lost plan's applied actions, and it may have come already.
     const isUnlisted = stalePlanIds.some((planId) => !store.planCopies.get(planId)?.version);
-    if (isUnlisted) await store.marks.put(tx, [['listCursor', '']]);
+    if (isUnlisted) await store.syncState.put(tx, [['listCursor', '']]);
     const listIsStale =
       isUnlisted ||
       verdicts.some(({ status }) => status === 'rejected') ||

@@ -64,7 +64,7 @@ export async function distrustPlan(
   revision: Revision,
   planId: string,
 ) {
-  const { downloads, marks } = store;
+  const { downloads, syncState } = store;
   const download = downloads.get(planId);
   for (const action of revision.ofPlan(planId)) {
     if (!isUnsettled(action) && action.state !== 'applied') continue;
@@ -76,7 +76,7 @@ export async function distrustPlan(
   await keepFormer(tx, planId);
   await clearShelf(tx, planShelfName(planId), HISTORY_KEYS);
   const complete = download?.complete ?? false;
-  const formerEpoch = download?.formerEpoch ?? marks.get('epoch');
+  const formerEpoch = download?.formerEpoch ?? syncState.get('epoch');
   const afresh = {
     complete,
     standsPulled: 0,
@@ -90,7 +90,7 @@ export async function distrustPlan(
 
 /** The server's versions and cursors now mean other things, and it may lack what it has applied. */
 export async function enterEpoch(store: Store, tx: Transaction, revision: Revision): Promise<void> {
-  const { downloads, marks, planCopies } = store;
+  const { downloads, syncState, planCopies } = store;
   // A plan that is still listed has been brought back since it was deleted.
   const isUndone = ({ op, ref }: LocalChange) =>
     op === 'delete' && ref.entity === 'plan' && planCopies.has(ref.id);
@@ -107,7 +107,7 @@ export async function enterEpoch(store: Store, tx: Transaction, revision: Revisi
   }
   const plans = Array.from(planCopies.values(), (plan) => ({ ...plan, version: 0 }));
   await writePlanCopies(tx, plans);
-  await marks.put(tx, [['listCursor', '']]);
+  await syncState.put(tx, [['listCursor', '']]);
   tx.afterCommit(() => plans.forEach((plan) => planCopies.set(plan.id, plan)));
 }
 
@@ -228,13 +228,13 @@ export async function awaitLostPlan(
 }
 
 /** An account that was made after the backup returns under a new id, and takes over its own work. */
-export async function followAccount({ db, marks, userId }: Store): Promise<void> {
-  const formerUserId = marks.get('userId') ?? '';
+export async function followAccount({ db, syncState, userId }: Store): Promise<void> {
+  const formerUserId = syncState.get('userId') ?? '';
   if (formerUserId === userId) return;
   await db.write(async (tx) => {
-    await marks.put(tx, [['userId', userId]]);
+    await syncState.put(tx, [['userId', userId]]);
     if (!formerUserId) return;
-    await marks.put(tx, Object.entries({ formerUserId, listCursor: '' }));
+    await syncState.put(tx, Object.entries({ formerUserId, listCursor: '' }));
     for (const table of ['copies', 'former']) {
       await tx.run(`UPDATE ${table} SET json = replace(json, ?, ?)`, [formerUserId, userId]);
     }

@@ -67,7 +67,7 @@ export async function applyList(
   revision: Revision,
   list: PullReply,
 ) {
-  const { planCopies, downloads, marks } = store;
+  const { planCopies, downloads, syncState } = store;
   const listed = new Set(list.changes.map(({ id }) => id));
   const gone = new Set(list.changes.filter(({ deleted }) => deleted).map(({ id }) => id));
   for (const planId of new Set([...planCopies.keys(), ...downloads.all.keys()])) {
@@ -79,7 +79,7 @@ export async function applyList(
     } else if (!list.partial && !listed.has(planId)) {
       const stays = isUnconfirmed
         ? await awaitLostPlan(store, tx, revision, planId)
-        : !copy || (copy.version > 0 && !marks.get('formerUserId'));
+        : !copy || (copy.version > 0 && !syncState.get('formerUserId'));
       if (!stays) gone.add(planId);
     }
     if (gone.has(planId)) await removePlan(store, tx, planId);
@@ -91,7 +91,7 @@ export async function applyList(
     return data && version >= (held?.version ?? 0) && !dequal(plan, held) ? [plan] : [];
   });
   await writePlanCopies(tx, changed);
-  await marks.put(tx, Object.entries({ listCursor: list.cursor, formerUserId: '' }));
+  await syncState.put(tx, Object.entries({ listCursor: list.cursor, formerUserId: '' }));
   tx.afterCommit(() => {
     for (const plan of changed) planCopies.set(plan.id, plan);
     store.listPulled.send();
