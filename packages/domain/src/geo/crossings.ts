@@ -112,9 +112,9 @@ function fanOut(edges: Edge[]): Edge[] {
 }
 
 function sweep(rings: readonly Ring[]): Crossing | undefined {
-  const corners = rings
-    .flatMap((ring) => ring.map(({ x, y }, index) => ({ x, y, ring, index })))
-    .sort(sweepOrder);
+  const corners: (Spot & { ring: Ring; index: number })[] = [];
+  for (const ring of rings) ring.forEach(({ x, y }, index) => corners.push({ x, y, ring, index }));
+  corners.sort(sweepOrder);
   const line = new SweepLine();
   let inside = rings.length > 1 ? 1 : 0;
   let miswound: Crossing | undefined;
