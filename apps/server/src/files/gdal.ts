@@ -10,6 +10,14 @@ import type initGdalJs from 'gdal3.js';
 
 const FOLDER = '/output/';
 
+const SKIPPED = [
+  // These follow paths that are named inside a file.
+  'VRT OGR_VRT',
+  // These are never used, and their long lists of options would be parsed at each start.
+  'COG CSV DGN GRIB GTiff HFA ISIS3 JSONFG LCP MapML MBTiles MRF MVT NITF OpenFileGDB PDF PDS4',
+  'PGDUMP PMTiles RMF S57 USGSDEM VDV VICAR WMTS Zarr',
+];
+
 /** What `ogrinfo -json` says of a layer. */
 export interface LayerInfo {
   name: string;
@@ -40,13 +48,15 @@ function start() {
     path: relative('.', dirname(require.resolve('gdal3.js'))),
     dest: process.cwd(),
     env: {
-      // These follow paths that are named inside a file.
-      GDAL_SKIP: 'VRT OGR_VRT',
+      GDAL_SKIP: SKIPPED.join(' '),
       // By where a shapefile's rings lie, since programs get their order and direction wrong.
       OGR_ORGANIZE_POLYGONS: 'DEFAULT',
       // GML has no types. By GDAL's guess, stand 1.10 would be stand 1.1.
       GML_FIELDTYPES: 'ALWAYS_STRING',
       OGR_SQLITE_SYNCHRONOUS: 'OFF',
+      // Each read is a call out of WebAssembly, and would take 1 kB.
+      VSI_CACHE: 'YES',
+      VSI_CACHE_SIZE: '1000000',
       SQLITE_LIST_ALL_TABLES: 'YES',
     },
     logHandler() {},

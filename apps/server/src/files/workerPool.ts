@@ -26,6 +26,9 @@ function newWorker(): ChildProcess {
     `--max-old-space-size=${HEAP_MB}`,
     '--min-semi-space-size=16',
     `--wasm-max-mem-pages=${GDAL_PAGES}`,
+    // A job uses little of GDAL, and only a long one regains the cost of optimising it.
+    '--wasm-lazy-validation',
+    '--wasm-tiering-budget=300000000',
   ];
   const worker = startWorker('files/worker', folder, flags);
   function forget() {

@@ -33,6 +33,8 @@ async function decoderFor(
   });
 }
 
+const SHAPES_AHEAD = 50;
+
 let copies = 0;
 
 async function readLayer(source: GdalFile, info: LayerInfo, file: string): Promise<Layer> {
@@ -51,7 +53,8 @@ async function readLayer(source: GdalFile, info: LayerInfo, file: string): Promi
   const fields = info.fields.filter(isColumn);
   const asBytes = aliases
     .filter(isColumn)
-    .map((c) => `iif(typeof(${c}) = 'text', CAST(${c} AS BLOB), ${c})`);
+    // Plain ASCII needs no decoding, which is slow.
+    .map((c) => `iif(typeof(${c}) = 'text' AND ${c} GLOB '*[^ -~]*', CAST(${c} AS BLOB), ${c})`);
   const cells = `WITH cells (${['line', 'shape', ...aliases]}) AS (SELECT * FROM copy)
     SELECT ${['line', ...asBytes]} FROM cells`;
   function cellOf(value: unknown, index: number) {
@@ -60,7 +63,8 @@ async function readLayer(source: GdalFile, info: LayerInfo, file: string): Promi
     return type === 'Binary' ? value.toString('base64') : decode(value);
   }
 
-  const shape = query('SELECT tallmo_shape FROM copy WHERE rowid = ?');
+  const shapes = query('SELECT tallmo_shape FROM copy WHERE rowid >= ? ORDER BY rowid LIMIT ?');
+  let [held, first]: [[Buffer | null][], number] = [[], 0];
   const wkt = info.geometryFields[0]?.coordinateSystem?.wkt;
   return {
     file,
@@ -72,7 +76,12 @@ async function readLayer(source: GdalFile, info: LayerInfo, file: string): Promi
       }
     },
     shapeOf(line) {
-      const [bytes] = shape.get(line) as [Buffer | null];
+      if (!held[line - first]) {
+        // A query costs more than a shape, so those that are asked for in order are read ahead.
+        const count = line === first + held.length ? SHAPES_AHEAD : 1;
+        [held, first] = [shapes.all(line, count) as typeof held, line];
+      }
+      const bytes = held[line - first]?.[0];
       return bytes && wkx.Geometry.parse(bytes).toGeoJSON();
     },
     intricate: list(`SELECT rowid FROM copy
