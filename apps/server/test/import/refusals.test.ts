@@ -47,6 +47,19 @@ test('coordinates are never placed by a guess', async () => {
   expect((await read(oldDatum)).errors).toMatchObject([{ settledBy: 'crs' }]);
 });
 
+test.each([
+  ['// From the consultant\n', '', '// From the consultant'],
+  ['```json\n', '\n```\n', '```json'],
+  ['var stands = ', ';', 'var stands = {'],
+  ['', '\n// The end\n', '// The end'],
+])('text around GeoJSON is named: %j … %j', async (before, after, named) => {
+  const wrapped = Buffer.from(before + geoJson([feature(square())])[1] + after);
+  const zipped: TestFile = ['plan.zip', zipSync({ 'plan.geojson': wrapped })];
+  for (const file of [['plan.geojson', wrapped] as TestFile, zipped]) {
+    expect((await read(file)).error).toContain(`plan.geojson has the text "${named}`);
+  }
+});
+
 test('a file of points is refused', async () => {
   const points = [feature({ type: 'Point', coordinates: [15, 60] }, { number: 1 })];
   const zip = rezipped(await shapefile([feature(square(), { number: 1 })]), (entries) => {

@@ -7,7 +7,7 @@ import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { Bracket, bracketFinder } from '../../jsonBrackets';
 import { textFrom } from '../../textFrom';
-import { damaged, refusal } from '../problems';
+import { damaged, quoted, refusal } from '../problems';
 import { fileBytes, STEP_BYTES } from '../../files/fileBytes';
 import { columnAt, SET_APART, tooManyPoints, type Layer, type limitStands } from '../table';
 
@@ -46,6 +46,23 @@ async function findPieces(path: string, file: string): Promise<Piece> {
   return whole;
 }
 
+const EDGE_BYTES = 1_000;
+
+/** Such as a comment or a Markdown fence. Other text at the end may be a file that is cut off. */
+function refuseTextAround(bytes: ReturnType<typeof fileBytes>, size: number, file: string) {
+  const [, stray] =
+    /^\s*([^\s{[].*)/.exec(textFrom(bytes(0, EDGE_BYTES))) ??
+    /}\s*\n\s*((?:```|\/[/*]|#).*)\s*$/.exec(
+      textFrom(bytes(Math.max(size - EDGE_BYTES, 0), size)),
+    ) ??
+    [];
+  if (!stray) return;
+  throw refusal(
+    '{{file}} has the text {{text}} outside its GeoJSON. Remove all before the opening brace and after the closing one.',
+    { file, text: quoted(stray) },
+  );
+}
+
 /** Python writes an unknown number as NaN, though JSON has no such word. */
 const withoutNaN = (json: string) =>
   json.includes('NaN')
@@ -66,8 +83,9 @@ export async function readGeoJson(
     const text = Readable.toWeb(createReadStream(path)).pipeThrough(new TextDecoderStream(marked));
     await writeFile((path += '.utf8'), text);
   }
-  const whole = await findPieces(path, file);
   const bytes = fileBytes(path);
+  refuseTextAround(bytes, statSync(path).size, file);
+  const whole = await findPieces(path, file);
   const notFeatures = refusal('{{file}} is JSON, but not a GeoJSON FeatureCollection.', { file });
 
   function parse(json: string, line?: number): Json {
@@ -82,8 +100,9 @@ export async function readGeoJson(
   }
   /** Parses a piece with `[its index]` for each object in it, and gives the way to those. */
   function outlineOf({ start, end, inner }: Piece, line?: number) {
+    // No word of it is shown, so its encoding does not matter.
     const gap = (at: number) =>
-      textFrom(bytes(inner[at - 1]?.end ?? start, inner[at]?.start ?? end));
+      bytes(inner[at - 1]?.end ?? start, inner[at]?.start ?? end).toString();
     const members = parse(
       inner.map((_, at) => `${gap(at)}[${at}]`).join('') + gap(inner.length),
       line,

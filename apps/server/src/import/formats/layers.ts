@@ -28,12 +28,19 @@ export function fileKind({ path, name }: SourceFile) {
   return text.startsWith('{') ? 'json' : 'text';
 }
 
+/** GeoJSON behind a comment or a Markdown fence goes to its reader, which names the fault. */
+function boundaryKind(file: SourceFile) {
+  const kind = fileKind(file);
+  const start = kind === 'text' ? textFrom(fileBytes(file.path)(0, 50_000)) : '';
+  return /[{,]\s*"(type|features)"\s*:/.test(start) ? 'json' : kind;
+}
+
 /** A plan is held to the limits of an import. An authority's layer can be of any size. */
 type Purpose = 'plan' | 'layer';
 
 // Libraries load on demand, to keep a small import quick.
 async function layersOf(file: SourceFile, purpose: Purpose): Promise<LayerChoice[]> {
-  const [{ path, name }, kind] = [file, fileKind(file)];
+  const [{ path, name }, kind] = [file, boundaryKind(file)];
   const lone = (open: LayerChoice['open']): LayerChoice[] => [{ name, holds: 'polygons', open }];
   if (kind === 'json') return lone((admit) => readGeoJson(path, name, admit));
   const isRead = kind === 'kml' || (kind === 'gml' && purpose === 'plan');
@@ -48,7 +55,7 @@ async function layersOf(file: SourceFile, purpose: Purpose): Promise<LayerChoice
 
 /** Every layer and table of a file, from a copy in the worker's folder. */
 export async function findLayers(file: SourceFile, problems: Problems, purpose: Purpose) {
-  const [kind, layers] = [fileKind(file), [] as LayerChoice[]];
+  const [kind, layers] = [boundaryKind(file), [] as LayerChoice[]];
   if (kind === 'shp') {
     throw refusal('{{file}} is part of a shapefile. Zip it with its .dbf and .prj files.', {
       file: file.name,
