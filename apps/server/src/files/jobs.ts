@@ -1,6 +1,4 @@
 import { on } from 'node:events';
-import { inLanguage, t } from '@tallmo/domain/language';
-import { refuse } from '../http/errors';
 import { HEAP_MB } from './memory';
 import type { Jobs, Outcome } from './worker';
 import { endWorker, keepWorker, takeWorker } from './workerPool';
@@ -40,6 +38,9 @@ export async function runJob<Name extends keyof Jobs>(
     const ending = worker.signalCode ?? worker.exitCode;
     if (/^(\d+|SIGINT|SIGTERM)$/.test(`${ending}`))
       throw new Error(`The file worker ended with ${ending}.`);
+    // Loaded late, since a command that only waits for its worker needs neither.
+    const { inLanguage, t } = await import('@tallmo/domain/language');
+    const { refuse } = await import('../http/errors');
     const limit = inLanguage(language, () =>
       timeLimit.aborted
         ? t('{{minutes}} minutes', { minutes })

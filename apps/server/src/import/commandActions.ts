@@ -1,12 +1,6 @@
-import { readFile, writeFile } from 'node:fs/promises';
+import { readFile } from 'node:fs/promises';
 import { pipeline } from 'node:stream/promises';
-import { formatArea, formatCount } from '@tallmo/domain/figures';
-import { featureText } from '@tallmo/domain/geo/geometry';
-import { woundForGeoJson } from '@tallmo/domain/geo/grid';
-import { IMPORT_FIELDS } from '@tallmo/domain/transfer/importFields';
-import { standProperties, type StandValues } from '@tallmo/domain/transfer/standProperties';
 import type { ColumnChoice } from '@tallmo/domain/transfer/wire';
-import pLimit from 'p-limit';
 import { runJob } from '../files/jobs';
 import {
   commandNotes,
@@ -15,8 +9,7 @@ import {
   withPlanFile,
   type PlanFileOptions,
 } from './planFile';
-import { matchName } from './reader/columnNames';
-import { readChunk } from './spool';
+import { BETWEEN } from './spool';
 
 type FileFlags = Omit<PlanFileOptions, 'map'> & { map?: string[] };
 type PlanFlags = FileFlags & {
@@ -26,11 +19,19 @@ type PlanFlags = FileFlags & {
   organisation?: string;
 };
 
-function columnChoice(flag: string): ColumnChoice {
-  const [, name = '', column = ''] = /^(.*?)=(.*)$/s.exec(flag) ?? [];
-  const field = matchName(name)?.field;
-  if (field) return { field, column: column.trim() || null };
-  throw new Error(`--map ${flag} is not FIELD=COLUMN. The fields are ${IMPORT_FIELDS.join(', ')}.`);
+async function columnChoices(flags?: string[]): Promise<ColumnChoice[] | undefined> {
+  if (!flags) return undefined;
+  // Most commands leave the records' schemas to the worker.
+  const { IMPORT_FIELDS } = await import('@tallmo/domain/transfer/importFields');
+  const { matchName } = await import('./reader/columnNames');
+  return flags.map((flag) => {
+    const [, name = '', column = ''] = /^(.*?)=(.*)$/s.exec(flag) ?? [];
+    const field = matchName(name)?.field;
+    if (field) return { field, column: column.trim() || null };
+    throw new Error(
+      `--map ${flag} is not FIELD=COLUMN. The fields are ${IMPORT_FIELDS.join(', ')}.`,
+    );
+  });
 }
 
 function printRemarks(warnings: string[], notes: string[]) {
@@ -38,33 +39,22 @@ function printRemarks(warnings: string[], notes: string[]) {
     console.error(line);
 }
 
-/** Rewrites a chunk in place, as GeoJSON's features. */
-async function asFeatures(chunk: string) {
-  const features = (await readChunk(chunk)).map(([values, operations, { json }]) =>
-    featureText(standProperties(values as StandValues, operations), woundForGeoJson(json)),
-  );
-  await writeFile(chunk, features.join(',\n'));
-  return chunk;
-}
-
-async function* featureCollection(chunks: Promise<string>[]) {
+async function* featureCollection(chunks: string[]) {
   let before = '{"type":"FeatureCollection","features":[\n';
   for (const chunk of chunks) {
     yield before;
-    yield await readFile(await chunk);
-    before = ',\n';
+    yield await readFile(chunk);
+    before = BETWEEN;
   }
   yield '\n]}\n';
 }
 
-export function inspect(path: string, { map, ...flags }: FileFlags): Promise<void> {
-  return withPlanFile(path, { ...flags, map: map?.map(columnChoice) }, async (request) => {
-    // Nothing is printed before the files are known to be sound, but it is made ready meanwhile.
-    const chunks: Promise<string>[] = [];
-    const inTurn = pLimit(1);
-    const preview = await runJob('readPlan', request, {
-      onChunk: (chunk) => chunks.push(inTurn(asFeatures, chunk)),
-    }).finally(() => Promise.all(chunks));
+export async function inspect(path: string, { map, ...flags }: FileFlags): Promise<void> {
+  return withPlanFile(path, { ...flags, map: await columnChoices(map) }, async (request) => {
+    // Nothing is printed before the files are known to be sound.
+    const chunks: string[] = [];
+    const onChunk = (chunk: string) => chunks.push(chunk);
+    const preview = await runJob('readPlan', { ...request, spoolAs: 'features' }, { onChunk });
     if (preview.errors.length > 0) throw commandRefusal(preview.errors);
     printRemarks(preview.warnings.map(withHint), commandNotes(preview, request));
     await pipeline(featureCollection(chunks), process.stdout).catch((error) => {
@@ -75,11 +65,12 @@ export function inspect(path: string, { map, ...flags }: FileFlags): Promise<voi
 }
 
 export async function importAsPlan(path: string, { map, plan, ...flags }: PlanFlags) {
-  const options = { ...flags, name: plan, map: map?.map(columnChoice) };
+  const options = { ...flags, name: plan, map: await columnChoices(map) };
   const { withDatabase } = await import('../cli/withDatabase');
   const { importPlanFile } = await import('./importPlanFile');
   const made = await withDatabase((pool) => importPlanFile(pool, path, options));
   printRemarks(made.warnings, made.notes);
+  const { formatArea, formatCount } = await import('@tallmo/domain/figures');
   const stands = `${formatCount(made.stands, 'stand')} (${formatArea(made.areaHa)})`;
   console.log(`Imported ${stands} as "${plan}" for ${flags.owner}. Plan id: ${made.planId}`);
 }

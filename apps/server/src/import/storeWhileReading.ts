@@ -32,7 +32,8 @@ export async function storeWhileReading<Result>(
   const storingEnded = new AbortController();
 
   async function read() {
-    const preview = await runJob('readPlan', request, {
+    const spooled = { ...request, spoolAs: 'records' } as const;
+    const preview = await runJob('readPlan', spooled, {
       cancel: AbortSignal.any([storingEnded.signal, cancel ?? []].flat()),
       onChunk: (path) => paths.push(path),
     });

@@ -119,7 +119,8 @@ export const read = (file: TestFile, { register, ...options }: Options = {}) =>
     const files = { boundaries: await saved(file), register: register && (await saved(register)) };
     const chunks: string[] = [];
     const onChunk = (path: string) => chunks.push(path);
-    const preview = await runJob('readPlan', { ...options, ...files, scratch }, { onChunk });
+    const request = { ...options, ...files, scratch, spoolAs: 'records' } as const;
+    const preview = await runJob('readPlan', request, { onChunk });
     const stands = (await Promise.all(chunks.map(readChunk)))
       .flat()
       .map(([values, operations, { json }]): any => ({

@@ -47,14 +47,19 @@ export function signedArea(ring: Ring): number {
 export const wound = (rings: Spot[][]): Spot[][] =>
   rings.map((ring, index) => (signedArea(ring) > 0 === (index === 0) ? ring : [...ring].reverse()));
 
-/** The same for a boundary's text, as RFC 7946 asks. A shapefile's rings run the other way. */
-export function woundForGeoJson(text: string): string {
-  const boundary = JSON.parse(text) as Boundary;
-  const backwards = polygonsOf(boundary).flatMap((rings) =>
-    rings.filter((ring, index) => signedArea(toSpots(ring)) > 0 !== (index === 0)),
+/** A boundary's text, wound as RFC 7946 asks. A shapefile's rings run the other way. */
+export function woundForGeoJson(given: Boundary | string): string {
+  const boundary = typeof given === 'string' ? (JSON.parse(given) as Boundary) : given;
+  let text = typeof given === 'string' ? given : undefined;
+  const parts = polygonsOf(boundary).map((rings) =>
+    rings.map((ring, index) => {
+      if (signedArea(toSpots(ring)) > 0 === (index === 0)) return ring;
+      text = undefined;
+      return [...ring].reverse();
+    }),
   );
-  for (const ring of backwards) ring.reverse();
-  return backwards.length > 0 ? JSON.stringify(boundary) : text;
+  const coordinates = boundary.type === 'Polygon' ? parts[0] : parts;
+  return text ?? JSON.stringify({ ...boundary, coordinates });
 }
 
 /** Where the stretch a–b cuts through c–d. Stretches that only touch give nothing. */

@@ -1,10 +1,12 @@
 import { stat } from 'node:fs/promises';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
-import type { LonLat } from '@tallmo/domain/geo/geometry';
+import { featureText, type LonLat } from '@tallmo/domain/geo/geometry';
+import { woundForGeoJson } from '@tallmo/domain/geo/grid';
 import { DATED_FIGURES } from '@tallmo/domain/growth';
 import { t } from '@tallmo/domain/language';
 import { LIMITS } from '@tallmo/domain/limits';
 import { STAND_KEY, type ImportField } from '@tallmo/domain/transfer/importFields';
+import { standProperties } from '@tallmo/domain/transfer/standProperties';
 import {
   importTooLarge,
   type ImportOptions,
@@ -21,7 +23,7 @@ import {
   type Table,
 } from '../table';
 import { listed, Problems, quoted, Refusal, refusal } from '../problems';
-import { writeSpool } from '../spool';
+import { recordLine, spool, type NewStand } from '../spool';
 import { boundaryReader, checkAxes, limitPoints, positionReader } from './boundaries';
 import { structureIn, tolerated, type BadValue } from './cells';
 import { matchName } from './columnNames';
@@ -42,11 +44,19 @@ import { rowReader } from './rows';
 import { standsOf, type Sources } from './stands';
 import { summariser } from './summary';
 
+const LINES = {
+  records: recordLine,
+  features: (stand: NewStand) =>
+    featureText(standProperties(stand, stand.operations), woundForGeoJson(stand.geometry)),
+};
+
 export interface ReadRequest extends ImportOptions {
   boundaries: SourceFile;
   register?: SourceFile;
   /** A folder for unpacked files, and for the stands that are read. */
   scratch: string;
+  /** How the stands are written out. A preview needs none of them. */
+  spoolAs?: keyof typeof LINES;
 }
 
 type OnChunk = (path: string) => void;
@@ -237,9 +247,12 @@ async function read(
     season: seasonGiven(request.measured),
   };
   const { add, summary } = summariser(table.rows.length);
-  for (const path of writeSpool(request.scratch, standsOf(sources, problems), add)) {
-    if (problems.errors.length === 0) onChunk(path);
+  const lines = spool(request.scratch, onChunk);
+  for (const stand of standsOf(sources, problems)) {
+    add(stand);
+    if (request.spoolAs && problems.errors.length === 0) lines.add(LINES[request.spoolAs](stand));
   }
+  lines.flush();
   const has = (...fields: ImportField[]) =>
     tables.some(({ match }) => fields.some((f) => match.has(f)));
   const country = await countryAt(summary.outlines[0]?.slice(0, 2) as LonLat);
@@ -253,7 +266,7 @@ async function read(
   });
 }
 
-/** The one reader. Unless the preview has errors, `onChunk` has been given all the stands. */
+/** The one reader. Unless the preview has errors, `onChunk` has been given all that is spooled. */
 export async function readPlan(request: ReadRequest, onChunk: OnChunk): Promise<ImportPreview> {
   const problems = new Problems();
   const preview: ImportPreview = { errors: [], warnings: [], layers: [], files: [], outlines: [] };
