@@ -63,7 +63,7 @@ function areaCheck({ area: [west, south, east, north] = [-180, -90, 180, 90] }: 
 }
 
 /** Asks, where the first corner lies in a likelier place with its two numbers swapped. */
-export async function checkAxes(layer: Layer, rows: Row[], system: CoordinateSystem = DEGREES) {
+export function checkAxes(layer: Layer, rows: Row[], system: CoordinateSystem = DEGREES) {
   const corners = rows.slice(0, 5).map(({ line }) => JSON.stringify(layer.shapeOf(line)) ?? '');
   const [, x, y] = /"coordinates":\[+"?([-\d.]+)"?,"?([-\d.]+)/.exec(corners.join()) ?? [];
   if (!x || !y) return;
@@ -72,8 +72,8 @@ export async function checkAxes(layer: Layer, rows: Row[], system: CoordinateSys
     [+y, +x],
   ]) as [LonLat, LonLat];
   const isInArea = areaCheck(system);
-  const here = isInArea(written) ? await countryAt(written) : undefined;
-  const there = isInArea(swapped) ? await countryAt(swapped) : undefined;
+  const here = isInArea(written) ? countryAt(written) : undefined;
+  const there = isInArea(swapped) ? countryAt(swapped) : undefined;
   if (!there || (here && (here.inEurope || !there.inEurope))) return;
   const { file } = layer;
   const asWritten = here

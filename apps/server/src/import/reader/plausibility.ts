@@ -1,4 +1,5 @@
 /** Checks for what reads as sound, and yet is not what the file meant. */
+import { feature, isIn } from '@rapideditor/country-coder';
 import { formatNumber } from '@tallmo/domain/figures';
 import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { locale, t } from '@tallmo/domain/language';
@@ -102,8 +103,7 @@ export function loneStands() {
   };
 }
 
-export async function countryAt(position: LonLat) {
-  const { feature, isIn } = await import('@rapideditor/country-coder');
+export function countryAt(position: LonLat) {
   const { iso1A2: code, nameEn } = feature(position)?.properties ?? {};
   if (!code || !nameEn) return undefined;
   const name =

@@ -228,7 +228,7 @@ async function read(
   const crs = request.crs || layer.crs;
   const system = crs ? await coordinateSystem(crs, problems) : undefined;
   preview.crsName = system?.name;
-  if (!request.axes) await checkAxes(layer, table.rows, system);
+  if (!request.axes) checkAxes(layer, table.rows, system);
   const boundaryOf = boundaryReader(
     layer,
     positionReader(layer, system, request.axes === 'swapped'),
@@ -255,7 +255,7 @@ async function read(
   lines.flush();
   const has = (...fields: ImportField[]) =>
     tables.some(({ match }) => fields.some((f) => match.has(f)));
-  const country = await countryAt(summary.outlines[0]?.slice(0, 2) as LonLat);
+  const country = countryAt(summary.outlines[0]?.slice(0, 2) as LonLat);
   Object.assign(preview, summary, {
     files: tables.map(describeMatch),
     crsName: (system ?? DEGREES).name,
