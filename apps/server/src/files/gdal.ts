@@ -93,7 +93,10 @@ export async function openFile(path: string) {
     opened.push(...datasets);
     return datasets[0] as Dataset;
   });
-  const info = dataset.info as { driverShortName: string; layers: LayerInfo[] };
+  // A GeoPackage with a background picture is described as that picture.
+  const info = (
+    dataset.type === 'raster' ? await withGdal((gdal) => gdal.ogrinfo(dataset)) : dataset.info
+  ) as { driverShortName: string; layers: LayerInfo[] };
   return {
     driver: info.driverShortName,
     layers: info.layers,

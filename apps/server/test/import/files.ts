@@ -70,7 +70,7 @@ export async function workbook(rows: string[][]): Promise<TestFile> {
   return ['register.xlsx', await writeWorkbook(rows.map((row) => row.map(cellOf))).toBuffer()];
 }
 
-export const geoPackage = (layers: Record<string, any[]>, epsg = 3006) =>
+export const geoPackage = (layers: Record<string, any[]>, epsg = 3006, moreSql = '') =>
   withScratch(async (scratch): Promise<TestFile> => {
     const db = new Database(join(scratch, 'plan'));
     db.exec(`PRAGMA application_id = 0x47504b47; PRAGMA user_version = 10200; BEGIN;
@@ -99,7 +99,7 @@ export const geoPackage = (layers: Record<string, any[]>, epsg = 3006) =>
         insert.run(cells);
       }
     }
-    db.exec('COMMIT');
+    db.exec(`${moreSql} COMMIT`);
     db.close();
     return ['plan.gpkg', await readFile(join(scratch, 'plan'))];
   });

@@ -200,6 +200,19 @@ describe('KML as programs and people write it', () => {
   });
 });
 
+test('a GeoPackage may hold a background picture beside its stands', async () => {
+  const picture = `CREATE TABLE photo (id INTEGER PRIMARY KEY, zoom_level, tile_column, tile_row, tile_data);
+    INSERT INTO gpkg_contents VALUES ('photo', 'tiles', '', '', 0, 0, 256, 256, 3006);
+    CREATE TABLE gpkg_tile_matrix_set (table_name, srs_id, min_x, min_y, max_x, max_y);
+    INSERT INTO gpkg_tile_matrix_set VALUES ('photo', 3006, 0, 0, 256, 256);
+    CREATE TABLE gpkg_tile_matrix (table_name, zoom_level, matrix_width, matrix_height,
+      tile_width, tile_height, pixel_x_size, pixel_y_size);
+    INSERT INTO gpkg_tile_matrix VALUES ('photo', 0, 1, 1, 256, 256, 1, 1);`;
+  const { totals } = await read(await geoPackage({ stands: projected() }, 3006, picture));
+  expect(totals!.areaHa).toBeCloseTo(95.87);
+  expect((await read(await geoPackage({}, 3006, picture))).error).toContain('holds no boundaries');
+});
+
 test('GML keeps stand numbers that look like figures', async () => {
   const numbers = ['01', '1.1', '1.10'];
   const { stands } = await read(
