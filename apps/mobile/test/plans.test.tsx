@@ -64,6 +64,15 @@ test('a plan that is removed while open closes with a message, even under a form
   expect(screen.getByText(/no longer shared with you/)).toBeVisible();
 });
 
+test('a plan that is kept after a restore says on its card that it is no longer shared', async () => {
+  await renderApp({ role: 'editor' });
+  server.epoch = 'restored';
+  server.plans = [{ entity: 'plan', id: PLAN_ID, version: 2, deleted: true }];
+  await sync();
+  const card = within(screen.getByLabelText('North lot'));
+  expect(await card.findByText(/no longer shared with you/)).toBeVisible();
+});
+
 test('the app reopens where it was, unless that plan has gone meanwhile', async () => {
   await renderPlan('Settings');
   screen.unmount();

@@ -297,3 +297,9 @@ export type HeldRefusal = Partial<Refused> & { message: string };
 /** In the user's language. A newer server may give a reason that only its message can tell. */
 export const refusalWords = ({ reason, values, message }: HeldRefusal): string =>
   reason && Object.hasOwn(REFUSALS, reason) ? sentenceOf(reason, values) : t(message);
+
+/** The same for work that was saved on a device, which had the plan then. */
+export const refusedWorkWords = (refusal: HeldRefusal): string =>
+  refusal.reason === 'not_a_member'
+    ? t('Your access to this plan has ended.')
+    : refusalWords(refusal);

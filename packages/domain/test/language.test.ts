@@ -13,6 +13,7 @@ import {
 import { inLanguage, languageFor, t } from '../src/language';
 import { refusalWords, refused } from '../src/refusals';
 import swedish from '../src/swedish.json' with { type: 'json' };
+import { changeWords } from '../src/wording/changes';
 
 /** Which arguments of each function are English texts. */
 const TEXTS_AT = { t: [0], phrase: [0], refusal: [0], plural: [1, 2] };
@@ -92,6 +93,12 @@ test('the language is the first that is spoken, and a value is never read as a t
     '$t(today) {{last}} $& och <b>',
   );
 });
+
+test('in Swedish, what an undo would do is not told as done', () =>
+  inLanguage('sv', () => {
+    const change: any = { ref: { entity: 'stand' }, action: 'delete', values: {}, previous: {} };
+    expect([changeWords(change), changeWords(change, 'outcome')]).toEqual(['raderades', 'raderas']);
+  }));
 
 test('a refusal travels in English, and is worded where it is shown', () =>
   inLanguage('sv', () => {

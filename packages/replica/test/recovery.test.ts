@@ -118,6 +118,7 @@ describe('losing a plan', () => {
       { state: 'failed', planName: 'North lot', standNumber: '1', values: { ageYears: 50 } },
       { state: 'failed', planName: 'North lot', standNumber: '2', values: { ageYears: 60 } },
     ]);
+    expect(mine.waiting()[0].reason).toBe('Your access to this plan has ended.');
 
     await share(owner, planId, editor, 'editor');
     await mine.replica.retry(mine.waiting()[1].seq);

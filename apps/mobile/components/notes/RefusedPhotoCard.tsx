@@ -1,5 +1,5 @@
 import { t } from '@tallmo/domain/language';
-import { refusalWords } from '@tallmo/domain/refusals';
+import { refusedWorkWords } from '@tallmo/domain/refusals';
 import type { UnsentPhoto } from '@tallmo/replica';
 import { Button } from '@/components/kit/Button';
 import { confirmDiscard } from '@/components/kit/dialog';
@@ -22,7 +22,7 @@ export function RefusedPhotoCard({ photo }: { photo: UnsentPhoto }) {
       words={t('A photo for a note')}
       detail={usePlanEntry(photo.planId)?.name ?? t('Its plan has left this device.')}
       tag={UPLOAD_TAGS.refused}
-      reason={refusalWords(photo.refusal ?? { message: photo.reason ?? '' })}
+      reason={refusedWorkWords(photo.refusal ?? { message: photo.reason ?? '' })}
       onDiscard={discard}
     >
       <Button small label={t('Retry')} busy={retry.busy} onPress={retry.run} />

@@ -1,5 +1,6 @@
 import { faChevronRight } from '@fortawesome/free-solid-svg-icons/faChevronRight';
 import { faEllipsis } from '@fortawesome/free-solid-svg-icons/faEllipsis';
+import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
 import { plural, t } from '@tallmo/domain/language';
 import { formatArea } from '@tallmo/domain/figures';
@@ -11,12 +12,15 @@ import { Card, CardLine } from '@/components/kit/Card';
 import { Icon } from '@/components/kit/Icon';
 import { useLargeText } from '@/components/kit/layout';
 import { RoundButton } from '@/components/kit/RoundButton';
+import { Row } from '@/components/kit/Row';
 import { Stack } from '@/components/kit/Stack';
 import { DetailText, Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
 import { OfflineRow } from '@/components/offline/OfflineRow';
+import { CHANGE_STATES } from '@/components/sync/syncWords';
 import { radius, space } from '@/constants/theme';
 import { dotted, unbroken } from '@/helpers/format';
+import { waiting$ } from '@/stores/sync';
 import { PlanPicture } from './PlanPicture';
 
 /** Nothing for a plan that is the user's alone: its role says that. */
@@ -25,6 +29,29 @@ export function whosePlan({ role, ownerName, orgId, orgName, orgOwns }: PlanEntr
     return orgName ? t('Belongs to {{name}}', { name: orgName }) : t('Owned by the organisation');
   if (role !== 'owner') return ownerName && t('Belongs to {{name}}', { name: ownerName });
   return orgId && orgName && t('Lent to {{name}}', { name: orgName });
+}
+
+/** Says why a plan that the server no longer lists is still here. */
+function LostRow({ planId }: { planId: string }) {
+  const { navigate } = useNavigation();
+  const reason = useValue(
+    () =>
+      waiting$
+        .get()
+        .find(
+          ({ state, action, ref }) => state === 'lost' && action === 'create' && ref.id === planId,
+        )?.reason,
+  );
+  if (!reason) return null;
+  return (
+    <Row
+      icon={CHANGE_STATES.lost.icon}
+      tone="warning"
+      label={t('Only on this device')}
+      detail={reason}
+      onPress={() => navigate('WaitingChanges')}
+    />
+  );
 }
 
 export function PlanCard({ plan }: { plan: PlanEntry }) {
@@ -67,6 +94,7 @@ export function PlanCard({ plan }: { plan: PlanEntry }) {
           />
         )}
       </CardLine>
+      <LostRow planId={planId} />
       <AuthorityNewsRow plan={plan} />
       <OfflineRow key={planId} plan={plan} />
     </Card>

@@ -3,7 +3,12 @@ import { faPlus } from '@fortawesome/free-solid-svg-icons/faPlus';
 import { faRotateLeft } from '@fortawesome/free-solid-svg-icons/faRotateLeft';
 import { faTrashCan } from '@fortawesome/free-solid-svg-icons/faTrashCan';
 import { grouped, t } from '@tallmo/domain/language';
-import { changedRecordName, changeWords, type ToldChange } from '@tallmo/domain/wording/changes';
+import {
+  changedRecordName,
+  changeWords,
+  type Tense,
+  type ToldChange,
+} from '@tallmo/domain/wording/changes';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Button } from '@/components/kit/Button';
@@ -24,8 +29,13 @@ const SHOWN_AT_FIRST = 4;
 const SHOWN_A_TAP = 50;
 const LINES_A_CHANGE = 6;
 
+interface Props {
+  changes: readonly ToldChange[];
+  tense?: Tense;
+}
+
 /** A line in words for each change. A long list starts folded. */
-export function ChangeList({ changes }: { changes: readonly ToldChange[] }) {
+export function ChangeList({ changes, tense }: Props) {
   const [shown, setShown] = useState(SHOWN_AT_FIRST);
   const left = changes.length - shown;
   return (
@@ -37,7 +47,7 @@ export function ChangeList({ changes }: { changes: readonly ToldChange[] }) {
           </View>
           <DetailText numberOfLines={LINES_A_CHANGE} style={styles.words}>
             <Text variant="pill">{`${changedRecordName(change)}: `}</Text>
-            {changeWords(change)}
+            {changeWords(change, tense)}
           </DetailText>
         </Stack>
       ))}
@@ -57,11 +67,11 @@ export function ChangeList({ changes }: { changes: readonly ToldChange[] }) {
 }
 
 /** The same under a caption, and nothing if there are none. */
-export function ChangesCard({ title, changes }: { title: string; changes: readonly ToldChange[] }) {
-  if (changes.length === 0) return null;
+export function ChangesCard({ title, ...list }: Props & { title: string }) {
+  if (list.changes.length === 0) return null;
   return (
     <Card title={title} role="group" aria-label={title}>
-      <ChangeList changes={changes} />
+      <ChangeList {...list} />
     </Card>
   );
 }

@@ -15,7 +15,7 @@ function confirmUndo({ changes, changedSince }: UndoPreview, title: string) {
     content: (
       <Stack>
         <ChangesCard title={t('Changed since')} changes={changedSince} />
-        <ChangesCard title={t('After the undo')} changes={changes} />
+        <ChangesCard title={t('After the undo')} changes={changes} tense="outcome" />
       </Stack>
     ),
     confirmLabel: overwrites ? t('Undo anyway') : t('Undo'),

@@ -4,6 +4,8 @@ import { USERS } from './northLot';
 
 export const blankServer = () => ({
   offline: false,
+  /** Another one tells of a restore from backup. */
+  epoch: 'first',
   /** The account's list. */
   plans: [] as FeedEntry[],
   /** The plan's feed. Add to it and sync, for a colleague's edit. */
@@ -32,11 +34,11 @@ export const transportFor = (): Transport => (request) => ({
   reply: new Promise((resolve) => {
     if (/^\/(layers|tiles)/.test(request.path) && !server.offline) {
       const body = mapRoutes.answer(request.path);
-      return resolve({ status: body ? 200 : 502, epoch: 'first', body: JSON.stringify(body) });
+      return resolve({ status: body ? 200 : 502, epoch: server.epoch, body: JSON.stringify(body) });
     }
     // A waiting poll is held for good.
     if (request.path.includes('wait=') && !server.offline) return;
-    resolve({ status: 200, epoch: 'first', body: JSON.stringify(answer(request)) });
+    resolve({ status: 200, epoch: server.epoch, body: JSON.stringify(answer(request)) });
   }),
   abort() {},
 });

@@ -19,7 +19,23 @@ export interface ToldChange extends Whereabouts {
   previous: Values;
 }
 
-const ACTIONS = { create: t('added'), update: null, delete: t('deleted'), restore: t('restored') };
+/** Swedish has other words for what is yet to happen. */
+const ACTIONS = {
+  past: () => ({
+    create: t('added'),
+    update: t('edited'),
+    delete: t('deleted'),
+    restore: t('restored'),
+  }),
+  outcome: () => ({
+    create: t('added', { context: 'outcome' }),
+    update: t('edited', { context: 'outcome' }),
+    delete: t('deleted', { context: 'outcome' }),
+    restore: t('restored', { context: 'outcome' }),
+  }),
+};
+
+export type Tense = keyof typeof ACTIONS;
 
 /** The field that a record of each kind is called by. */
 const NAME_FIELDS: Partial<Record<Entity, string>> = {
@@ -94,8 +110,11 @@ export const listedValues = (entity: Entity, fields: string[], record: object) =
 export const changedRecordName = (change: ToldChange) =>
   recordName(change, { ...change.previous, ...change.values });
 
-export const changeWords = (change: ToldChange) =>
-  [ACTIONS[change.action], fieldWords(change)].filter(Boolean).join(', ') || t('edited');
+export function changeWords(change: ToldChange, tense: Tense = 'past'): string {
+  const [verb, fields] = [ACTIONS[tense]()[change.action], fieldWords(change)];
+  if (!fields) return verb;
+  return change.action === 'update' ? fields : `${verb}, ${fields}`;
+}
 
 /** "Stand 12: species 70/20/10 → 60/30/10" */
 export const describeChange = (change: ToldChange) =>

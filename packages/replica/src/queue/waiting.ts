@@ -1,6 +1,6 @@
 import type { Boundary } from '@tallmo/domain/geo/geometry';
 import { groupBy } from '@tallmo/domain/lists';
-import { refusalWords } from '@tallmo/domain/refusals';
+import { refusedWorkWords } from '@tallmo/domain/refusals';
 import { regainGround } from '@tallmo/domain/reshaping/refit';
 import type { Transaction } from '../storage/database';
 import type { Store } from '../store';
@@ -76,7 +76,7 @@ function cardOf(parts: Action[], sending: boolean, hindrance?: Hindrance, settle
     createdAt: first.createdAt,
     state,
     waitsFor,
-    reason: refusal && refusalWords(refusal),
+    reason: refusal && refusedWorkWords(refusal),
     sendable: state === 'lost' ? !refusal : undefined,
     mayHaveArrived: parts.some((part) => part.unanswered),
   };
