@@ -5,24 +5,37 @@ import { tokenVault } from './keyValue';
 // One file an account, so that a queue is never seen by, or sent as, someone else.
 const fileOf = (storageId: string) => `tallmo-${storageId}.db`;
 
+/** A statement for many rows is seldom the same twice. */
+const MOST_PARAMETERS_KEPT = 20;
+
 export async function openDatabase(storageId: string): Promise<Sql & { close(): Promise<void> }> {
   const db = await openDatabaseAsync(fileOf(storageId));
   // A query that is prepared already starts on SQLite's thread at once, while this one goes on.
   const idle: Record<string, SQLiteStatement[]> = {};
+  async function prepared<Result>(
+    query: string,
+    work: (statement: SQLiteStatement) => Promise<Result>,
+  ) {
+    const statement = idle[query]?.pop() ?? (await db.prepareAsync(query));
+    try {
+      const result = await work(statement);
+      (idle[query] ??= []).push(statement);
+      return result;
+    } catch (error) {
+      await statement.finalizeAsync();
+      throw error;
+    }
+  }
   return {
     exec: (script) => db.execAsync(script),
-    run: async (statement, parameters) => void (await db.runAsync(statement, parameters)),
-    async all<Row>(query: string, parameters: Parameters<Sql['all']>[1]) {
-      const statement = idle[query]?.pop() ?? (await db.prepareAsync(query));
-      try {
-        const rows = await (await statement.executeAsync<Row>(parameters)).getAllAsync();
-        (idle[query] ??= []).push(statement);
-        return rows;
-      } catch (error) {
-        await statement.finalizeAsync();
-        throw error;
-      }
+    async run(query, parameters) {
+      if (parameters.length > MOST_PARAMETERS_KEPT) await db.runAsync(query, parameters);
+      else await prepared(query, (statement) => statement.executeAsync(parameters));
     },
+    all: <Row>(query: string, parameters: Parameters<Sql['all']>[1]) =>
+      prepared(query, async (statement) =>
+        (await statement.executeAsync<Row>(parameters)).getAllAsync(),
+      ),
     async close() {
       const statements = Object.values(idle).flatMap((alike) => alike.splice(0));
       await Promise.all(statements.map((statement) => statement.finalizeAsync()));

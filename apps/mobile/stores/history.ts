@@ -7,7 +7,7 @@ import { planView$ } from './plan';
 import { replica } from './replica';
 import { touches, useOffline, useWaiting } from './sync';
 
-type Step = 'kept' | 'fetchNewer' | 'fetchOlder';
+type Step = 'fetchNewer' | 'fetchOlder';
 
 interface Progress {
   /** Undefined until some of it has been seen. */
@@ -35,9 +35,9 @@ export function useHistory({ planId, entity, id }: RecordRef) {
   const take = useCallback(
     (step: Step) => {
       void inTurn(async () => {
-        setProgress(({ seen }) => ({ seen, loading: true }));
+        setProgress((held) => (held.loading ? held : { seen: held.seen, loading: true }));
         try {
-          setProgress({ seen: await history[step](), loading: step === 'kept' });
+          setProgress({ seen: await history[step]() });
         } catch (error) {
           setProgress(({ seen }) => ({ seen, failure: errorMessage(error) }));
         }
@@ -45,7 +45,13 @@ export function useHistory({ planId, entity, id }: RecordRef) {
     },
     [history, inTurn],
   );
-  useEffect(() => take('kept'), [take]);
+  useEffect(() => {
+    // A read that fails here fails the fetch too, which tells of it.
+    history.kept().then(
+      (kept) => setProgress((held) => (kept && !held.seen ? { ...held, seen: kept } : held)),
+      () => {},
+    );
+  }, [history]);
   useEffect(() => take('fetchNewer'), [take, unsent.length, offline]);
   useEffect(
     () => replica().on.pull(() => inTurn.pendingCount || take('fetchNewer')),

@@ -18,7 +18,9 @@ export async function openDatabaseAsync(name: string) {
     },
     prepareAsync: async (sql: string) => ({
       async executeAsync(...params: unknown[]) {
-        const rows = db.prepare(sql).all(valuesOf(params));
+        const [statement, values] = [db.prepare(sql), valuesOf(params)];
+        const rows =
+          statement.columns().length > 0 ? statement.all(values) : (statement.run(values), []);
         return { getAllAsync: async () => rows };
       },
       finalizeAsync: async () => {},

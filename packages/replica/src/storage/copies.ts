@@ -82,14 +82,14 @@ export async function readCopiesOf(sql: Reader, refs: RecordRef[], shaped: Recor
   for (const [planId, ofPlan] of groupBy(refs, (ref) => ref.planId)) {
     for (const [entity, group] of groupBy(ofPlan, (ref) => ref.entity)) {
       const ids = [...new Set(group.map(({ id }) => id))];
-      const copies = await readCopies(sql, planId, entity, ids);
+      const field = SHAPE_FIELD[entity] ?? '';
+      const wanted = field ? ids.filter((id) => shapedIds.has(id)) : [];
+      const [copies, shapes] = await Promise.all([
+        readCopies(sql, planId, entity, ids),
+        readShapes(sql, planId, entity, wanted),
+      ]);
       plans.set(planId, { ...plans.get(planId), [entity]: copies });
-      const field = SHAPE_FIELD[entity];
-      if (!field) continue;
-      const wanted = ids.filter((id) => shapedIds.has(id));
-      for (const [id, text] of await readShapes(sql, planId, entity, wanted)) {
-        (copies.get(id) as Copy)[field] = JSON.parse(text);
-      }
+      for (const [id, text] of shapes) (copies.get(id) as Copy)[field] = JSON.parse(text);
     }
   }
   return ({ planId, entity, id }: RecordRef) => plans.get(planId)?.[entity]?.get(id);

@@ -4,7 +4,7 @@ import type { DeletedPlan, HistoryEntry, HistoryReply } from '@tallmo/domain/syn
 import { ReplicaError } from '../errors';
 import { planShelfName, putOnShelf, Shelf } from '../storage/shelf';
 import type { Store } from '../store';
-import { Refusal, type Link } from './link';
+import { Refusal, type Answer, type Link } from './link';
 import { HISTORY_KEYS } from './recovery';
 
 const TIMEOUT_MS = 20_000;
@@ -64,9 +64,11 @@ export class History {
 
   /** Fetches the newest page. What is kept stays behind it, if the two meet. */
   async fetchNewer(): Promise<HistoryReply> {
-    const kept = await this.kept();
+    const reading = this.kept();
+    // A failure must not reach the screen ahead of what is kept.
+    const [answer, kept] = await Promise.all([this.ask().finally(() => reading), reading]);
     const newestKept = (!kept?.partial && kept?.entries[0]?.seq) || 0;
-    return this.fetch(undefined, newestKept, (page) => {
+    return this.keep(answer, newestKept, (page) => {
       const meets = (page.entries.at(-1)?.seq ?? 0) <= newestKept;
       if (!kept || !meets || !page.more) return page;
       const oldest = page.entries.at(-1)?.seq ?? 0;
@@ -78,24 +80,26 @@ export class History {
   /** Adds a page of what is older than what is kept. */
   async fetchOlder(): Promise<HistoryReply> {
     const newer = (await this.kept())?.entries ?? [];
-    return this.fetch(newer.at(-1)?.seq, 0, (page) => ({
+    return this.keep(await this.ask(newer.at(-1)?.seq), 0, (page) => ({
       ...page,
       entries: [...newer, ...page.entries],
     }));
   }
 
+  private ask(before?: number) {
+    return askHistory(this.link, this.ref.planId, this.ref, before).catch(
+      orElse(t('The rest of the history needs a connection.')),
+    );
+  }
+
   /** A page never ends within an action that can be undone, since half an undo would be none. */
-  private async fetch(
-    before: number | undefined,
+  private async keep(
+    first: Answer<HistoryReply>,
     keptUpTo: number,
     joined: (page: HistoryReply) => HistoryReply,
   ) {
-    const { link, ref } = this;
     let entries: HistoryEntry[] = [];
-    for (;;) {
-      const answer = await askHistory(link, ref.planId, ref, entries.at(-1)?.seq ?? before).catch(
-        orElse(t('The rest of the history needs a connection.')),
-      );
+    for (let answer = first; ; answer = await this.ask(entries.at(-1)?.seq)) {
       const { more } = answer.reply;
       entries = entries.concat(answer.reply.entries.filter(({ entity }) => kindOf(entity)));
       const last = entries.at(-1);
@@ -106,7 +110,7 @@ export class History {
       if (mayBeCut && whole.length === 0) continue;
       const page = joined({ entries: whole, more });
       const history = { more: page.more, entries: upToDate(page.entries) };
-      await link.revise(answer, (tx) => putOnShelf(tx, this.shelfName, [[this.key, history]]));
+      await this.link.revise(answer, (tx) => putOnShelf(tx, this.shelfName, [[this.key, history]]));
       return history;
     }
   }
