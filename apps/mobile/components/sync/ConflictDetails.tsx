@@ -2,7 +2,7 @@ import { faLayerGroup } from '@fortawesome/free-solid-svg-icons/faLayerGroup';
 import { plural, t } from '@tallmo/domain/language';
 import { actionTitle } from '@tallmo/domain/wording/actions';
 import type { Conflict } from '@tallmo/replica';
-import { useState } from 'react';
+import { useDeferredValue, useState } from 'react';
 import { Button } from '@/components/kit/Button';
 import { Card, Section } from '@/components/kit/Card';
 import { Row } from '@/components/kit/Row';
@@ -16,6 +16,7 @@ import { DisputeDetails } from './DisputeDetails';
 import { OutlineChoice } from './OutlineChoice';
 
 const DISPUTES_A_TAP = 10;
+const DISPUTES_IN_SIGHT = 3;
 
 function footnote({ kind, ref, onlyMine, onlyTheirs, disputes, outlines }: Conflict): string {
   const isStand = ref.entity === 'stand';
@@ -37,6 +38,7 @@ function Disputes({ conflict, choices }: Props) {
   const { disputes, outlines } = conflict;
   const nameOf = useNameOf();
   const [shown, setShown] = useState(DISPUTES_A_TAP);
+  const drawn = useDeferredValue(shown, DISPUTES_IN_SIGHT);
   if (outlines) {
     return (
       <>
@@ -48,7 +50,7 @@ function Disputes({ conflict, choices }: Props) {
   if (disputes.length === 1) return <DisputeDetails dispute={conflict} choices={choices} />;
   return (
     <>
-      {disputes.slice(0, shown).map((dispute) => (
+      {disputes.slice(0, drawn).map((dispute) => (
         <Section key={dispute.ref.id} title={disputedName(dispute)}>
           <DisputeDetails dispute={dispute} choices={choices} />
         </Section>
@@ -69,24 +71,30 @@ interface Props {
   choices: Choices;
 }
 
+/** Names an action that spans several records. */
+function ActionCard({ seq }: Pick<Conflict, 'seq'>) {
+  const card = useWaiting().find((waiting) => waiting.seq === seq);
+  if (!card || card.changes.length < 2) return null;
+  return (
+    <Card rows>
+      <Row
+        icon={faLayerGroup}
+        label={actionTitle(card)}
+        detail={dotted(
+          t('You'),
+          formatDateTime(card.createdAt),
+          plural(card.changes.length, '{{count}} record', '{{count}} records'),
+        )}
+      />
+    </Card>
+  );
+}
+
 export function ConflictDetails({ conflict, choices }: Props) {
-  const card = useWaiting().find(({ seq }) => seq === conflict.seq);
   const note = footnote(conflict);
   return (
     <>
-      {card && card.changes.length > 1 && (
-        <Card rows>
-          <Row
-            icon={faLayerGroup}
-            label={actionTitle(card)}
-            detail={dotted(
-              t('You'),
-              formatDateTime(card.createdAt),
-              plural(card.changes.length, '{{count}} record', '{{count}} records'),
-            )}
-          />
-        </Card>
-      )}
+      <ActionCard seq={conflict.seq} />
       <Disputes conflict={conflict} choices={choices} />
       <ChangesCard title={t('Your work on it')} changes={conflict.orphans} />
       <ChangesCard title={t('Kept, whichever you choose')} changes={conflict.facts} />

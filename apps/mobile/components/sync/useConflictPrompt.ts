@@ -18,7 +18,7 @@ const RESTING = new Set<string>([
   'WaitingChanges',
 ] satisfies (keyof Routes)[]);
 
-/** Long enough for a form's follow-up question to be asked first. */
+/** After a form or a question closes, long enough for its follow-up question to be asked first. */
 const PAUSE_MS = 400;
 
 const topRoute = () =>
@@ -52,6 +52,7 @@ export function useConflictPrompt(): void {
     const { readConflict, shelf } = replica();
     const kept = shelf<number[]>('conflicts');
     let shown: number[] | undefined;
+    let movedAt = performance.now();
 
     async function prompt(isWanted: () => boolean) {
       const earlier = new Set((shown ??= (await kept.get('shown')) ?? []));
@@ -62,7 +63,7 @@ export function useConflictPrompt(): void {
       if (String(nowShown) !== String(shown)) await kept.put('shown', (shown = nowShown));
       if (unseen === undefined || !isResting()) return;
 
-      await pause(PAUSE_MS);
+      await pause(Math.max(0, movedAt + PAUSE_MS - performance.now()));
       // Until their version is here, it may yet turn out that there is nothing to choose.
       const { status } = await readConflict(unseen);
       const needsUser = status === 'ready' || status === 'formOpen';
@@ -71,12 +72,16 @@ export function useConflictPrompt(): void {
 
     // If the device fails here, the conflict still waits in the banner.
     const { run, stop } = followConflicts((isWanted) => prompt(isWanted).catch(() => {}));
+    function moved() {
+      movedAt = performance.now();
+      void run();
+    }
     const stops = [
       stop,
-      navigationRef.addListener('state', run),
+      navigationRef.addListener('state', moved),
       replica().on.status(run),
-      questions$.onChange(run),
-      observe(openForms$.get, () => void run()),
+      questions$.onChange(moved),
+      observe(openForms$.get, moved),
     ];
     return () => stops.forEach((end) => end());
   }, []);
