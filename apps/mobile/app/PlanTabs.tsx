@@ -5,7 +5,7 @@ import { faNoteSticky } from '@fortawesome/free-solid-svg-icons/faNoteSticky';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 import { t } from '@tallmo/domain/language';
-import type { ReactNode } from 'react';
+import { memo, type ReactNode } from 'react';
 import { useWindowDimensions } from 'react-native';
 import { TAB_LABELS, useTabShown, type Tab } from '@/components/kit/navigation';
 import { Scene } from '@/components/kit/Scrim';
@@ -27,7 +27,8 @@ const ICONS = {
   Settings: faGear,
 };
 
-export function PlanTabs() {
+// Every sync renews the plan's entry, which the screen around these reads.
+export const PlanTabs = memo(function PlanTabs() {
   // The five Swedish names fit only a bar of full width.
   const cramped = useWindowDimensions().width < size.tabs + 2 * space.sm;
   return (
@@ -47,7 +48,7 @@ export function PlanTabs() {
       <Tabs.Screen name="Settings" component={SettingsTab} />
     </Tabs.Navigator>
   );
-}
+});
 
 function TabScene({ children }: { children: ReactNode }) {
   return <Scene shown={useTabShown()}>{children}</Scene>;

@@ -1,3 +1,4 @@
+import { useValue } from '@legendapp/state/react';
 import {
   createNavigatorFactory,
   useLocale,
@@ -16,7 +17,7 @@ import {
 import { StyleSheet, View } from 'react-native';
 import { useWide } from '@/components/kit/layout';
 import type { RouteList, Routes } from '@/components/kit/navigation';
-import { Coverable, Scrim } from '@/components/kit/Scrim';
+import { Coverable, Scrim, SKIPPED } from '@/components/kit/Scrim';
 import {
   SheetRouter,
   sheetsOf,
@@ -24,7 +25,7 @@ import {
   type StackState,
 } from '@/components/kit/sheetRouter';
 import { useMapStrip } from '@/components/map/standInSight';
-import { usePlan } from '@/stores/plan';
+import { openEntry } from '@/stores/plan';
 
 /**
  * React Navigation's stack draws the pages. It would disable a page under a modal, so the sheets
@@ -32,7 +33,7 @@ import { usePlan } from '@/stores/plan';
  */
 function SheetNavigator(props: StackNavigatorProps) {
   const wide = useWide();
-  const openPlanId = usePlan()?.id;
+  const openPlanId = useValue(() => openEntry()?.id);
   const { direction } = useLocale();
   const { state, render, navigation, descriptors, describe } = useNavigationBuilder<
     StackState,
@@ -66,7 +67,7 @@ function SheetNavigator(props: StackNavigatorProps) {
           <Coverable
             key={key}
             covered={covered}
-            style={[overPage && styles.overPage, covered && styles.hidden]}
+            style={[overPage && styles.overPage, covered && [styles.hidden, SKIPPED]]}
           >
             {descriptors[key]?.render()}
           </Coverable>

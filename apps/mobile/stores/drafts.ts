@@ -8,13 +8,13 @@ import { recordRef } from './plan';
 import { planRef } from './plans';
 import { replica } from './replica';
 import { accountState, type Store } from './scope';
-import { snapshot } from './snapshot';
+import { renew, snapshot } from './snapshot';
 
 /** The forms that hold unsaved input, open or left behind. */
 export const drafts$ = accountState<readonly KeptDraft[]>([]);
 
 export const draftStore: Store = {
-  account: ({ replica, follow }) => follow('queue', () => drafts$.set(replica.drafts())),
+  account: ({ replica, follow }) => follow('queue', () => renew(drafts$, replica.drafts())),
   countUnsent: () => drafts$.peek().length,
 };
 
@@ -127,7 +127,8 @@ export function useRecordForm<E extends Entity, Draft extends object>(
       setState((held) => {
         if (typeof held === 'string') return held;
         const changes = typeof patch === 'function' ? patch(held.draft) : patch;
-        return { ...held, draft: { ...held.draft, ...changes } };
+        const draft = { ...held.draft, ...changes };
+        return dequal(draft, held.draft) ? held : { ...held, draft };
       }),
     save: (...given) => watched(state.form.save(...given)),
     deleteRecord: () => watched(state.form.deleteRecord()),

@@ -4,6 +4,7 @@ import type { PlanEntry } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { replica } from './replica';
 import { accountState, type Store } from './scope';
+import { renew } from './snapshot';
 
 /** The account's plans, in no order. A plan keeps its identity until something in it changes. */
 export const plans$ = accountState<readonly PlanEntry[]>([]);
@@ -12,7 +13,8 @@ export const planListStore: Store = {
   account: ({ replica, follow }) =>
     follow('plans', () => {
       const earlier = new Map(plans$.peek().map((plan) => [plan.id, plan]));
-      plans$.set(
+      renew(
+        plans$,
         replica.plans().map((plan) => {
           const held = earlier.get(plan.id);
           return held && dequal(held, plan) ? held : plan;

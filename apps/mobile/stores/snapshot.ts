@@ -1,4 +1,5 @@
 import { observable, ObservableHint } from '@legendapp/state';
+import { dequal } from 'dequal';
 
 /**
  * An observable whose value is replaced whole. Legend State would otherwise walk and proxy every
@@ -13,4 +14,9 @@ export function snapshot<Value>(initial: Value) {
     peek: () => (box$.peek() as { value: Value }).value,
     set: (value: Value) => box$.set(boxed(value)),
   };
+}
+
+/** Sets it only to a value that differs, since each new one draws all its readers again. */
+export function renew<Value>(value$: ReturnType<typeof snapshot<Value>>, value: Value): void {
+  if (!dequal(value, value$.peek())) value$.set(value);
 }

@@ -8,6 +8,7 @@ import { followDevice } from '@/services/syncTriggers';
 import { replica$ } from './replica';
 import { accountState, type Store } from './scope';
 import { answerRefusal, session$ } from './session';
+import { renew } from './snapshot';
 
 export const syncStatus$ = accountState<SyncStatus>({ outcome: 'untried', busy: false });
 
@@ -30,13 +31,13 @@ export const syncStore: Store = {
       lingering$.set(false);
     }
     follow('queue', () => {
-      waiting$.set(replica.waiting());
+      renew(waiting$, replica.waiting());
       if (!waiting$.peek().some(isOnItsWay)) stopTimer();
       else timer ??= setTimeout(() => lingering$.set(true), QUICK_SEND_MS);
     });
     follow('people', () => people$.set(new Map(replica.people())));
     follow('status', () => {
-      syncStatus$.set(replica.status());
+      renew(syncStatus$, replica.status());
       const isRefused = replica.status().outcome === 'signedOut';
       if (isRefused && session$.peek()?.token === session.token) void answerRefusal();
     });

@@ -43,9 +43,12 @@ export function Scene({ shown, ...props }: ViewProps & { shown: boolean }) {
   return <Coverable {...props} covered={!shown} style={[styles.scene, !shown && styles.hidden]} />;
 }
 
+/** A browser then keeps a view's size and scrolling, but no longer styles or lays out what is in it. */
+export const SKIPPED = Platform.select<object>({ web: { contentVisibility: 'hidden' } });
+
 const styles = StyleSheet.create({
   scene: { flex: 1 },
-  hidden: Platform.select<object>({ web: { visibility: 'hidden' }, default: {} }),
+  hidden: Platform.select<object>({ web: { visibility: 'hidden', ...SKIPPED }, default: {} }),
   // On a phone it stays while it fades out, and would take a tap that is meant for the page.
   shade: { position: 'absolute', inset: 0, pointerEvents: 'none' },
   covered: { pointerEvents: 'none' },

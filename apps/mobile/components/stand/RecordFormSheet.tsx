@@ -4,7 +4,7 @@ import { t } from '@tallmo/domain/language';
 import { kindOf, type Entity } from '@tallmo/domain/records/kinds';
 import { capitalised, thisRecord } from '@tallmo/domain/wording/kinds';
 import type { Edit } from '@tallmo/replica';
-import { useState, type ReactNode } from 'react';
+import { memo, useState, type ReactNode } from 'react';
 import { Button, type ButtonKind } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { confirmDeletion } from '@/components/kit/dialog';
@@ -132,7 +132,9 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
       footer={footer}
     >
       {props.form === 'gone' && <RecordGone entity={entity} />}
-      {form && reading && props.children(form, reading.errors)}
+      {form && reading && (
+        <Fields saving={!!form.saving()}>{props.children(form, reading.errors)}</Fields>
+      )}
       {!!props.deleteLabel && form?.initial && (
         <Card rows>
           <DangerRow label={props.deleteLabel} onPress={remove.run} />
@@ -141,6 +143,12 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
     </Sheet>
   );
 }
+
+/** A save changes the record, which would draw every field again just before the form closes. */
+const Fields = memo(
+  ({ children }: { saving: boolean; children: ReactNode }) => children,
+  (_before, { saving }) => saving,
+);
 
 interface SaveProps {
   label: string;

@@ -57,7 +57,8 @@ interface Props {
   errors: Reading<'stand'>['errors'];
 }
 
-export function StandFormFields({ form: { draft, change, initial, ref }, errors }: Props) {
+/** Apart from the other fields, so that only this one follows the plan's stands. */
+function StandNumberField({ form: { draft, change, ref }, errors }: Props) {
   const stands = useRecords('stand');
   const number = draft.number.trim();
   const lot = tidyCode(draft.lot);
@@ -66,7 +67,21 @@ export function StandFormFields({ form: { draft, change, initial, ref }, errors 
       stands.some((stand) => stand.number === number && stand.lot === lot && stand.id !== ref.id),
     [stands, number, lot, ref.id],
   );
-  const bind = (field: PlainField | 'number' | 'comment') => ({
+  return (
+    <TextField
+      label={fields.number.label}
+      autoCorrect={false}
+      value={draft.number}
+      error={errors.number}
+      hint={isTaken ? t('Another stand has this number too.') : undefined}
+      onChange={(typed) => change({ number: typed })}
+    />
+  );
+}
+
+export function StandFormFields({ form, errors }: Props) {
+  const { draft, change, initial } = form;
+  const bind = (field: PlainField | 'comment') => ({
     value: draft[field],
     error: errors[field],
     onChange: (value: string) => change({ [field]: value }),
@@ -77,14 +92,7 @@ export function StandFormFields({ form: { draft, change, initial, ref }, errors 
     <FieldInput key={name} field={fields[name]} hint={hints[name]} {...bind(name)} />
   );
   const figures = PROMINENT_FIELDS.filter((name) => isFigure(fields[name]));
-  const numberField = (
-    <TextField
-      {...bind('number')}
-      label={fields.number.label}
-      autoCorrect={false}
-      hint={isTaken ? t('Another stand has this number too.') : undefined}
-    />
-  );
+  const numberField = <StandNumberField form={form} errors={errors} />;
 
   return (
     <>
