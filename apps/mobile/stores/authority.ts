@@ -3,6 +3,7 @@ import type { RegisteredArea } from '@tallmo/domain/authority/area';
 import {
   protectionOf,
   protectionsOf,
+  warns,
   type Evidence,
   type Protection,
   type Protections,
@@ -11,7 +12,7 @@ import { NO_SURVEY } from '@tallmo/domain/authority/survey';
 import { inUserLanguage, SWEDISH_CATALOGUE } from '@tallmo/domain/authority/swedishLayers';
 import type { Stand } from '@tallmo/domain/records/stand';
 import type { PlanEntry, PlanLayers } from '@tallmo/replica';
-import { useDeferredValue, useEffect, useMemo, useState } from 'react';
+import { useEffect, useMemo, useState } from 'react';
 import { layers$, maps } from './maps';
 import { openView, planView$, usePlanView, useRecords } from './plan';
 import { useOffline } from './sync';
@@ -43,11 +44,12 @@ export const settledProtection = (stand: Stand) =>
   planLayers().surveyor.settledProtection(openView(), stand);
 
 /** The authority's areas around the open plan, by id. Undefined until they have been read. */
-export function useAreas(which: 'shown' | 'all'): ReadonlyMap<string, RegisteredArea> | undefined {
+export function useAreas(which?: 'shown' | 'all'): ReadonlyMap<string, RegisteredArea> | undefined {
   const layers = useFromLayers((open) => open);
-  const revisions = useFromLayers((open) => JSON.stringify(open.patchesInReach(which)));
+  const revisions = useFromLayers((open) => which && JSON.stringify(open.patchesInReach(which)));
   const [areas, setAreas] = useState<Map<string, RegisteredArea>>();
   useEffect(() => {
+    if (!which) return;
     let wanted = true;
     // A read fails only once the plan has left the device.
     layers?.areasInReach(which).then(
@@ -85,16 +87,12 @@ export function useProtections(): Protections {
 }
 
 /** The ids of the stands known to overlap a layer. It is empty only if every stand is clear. */
-export function useProtectedStands(): ReadonlySet<string> | null {
+export function useProtectedStands(stands: readonly Stand[]): ReadonlySet<string> | null {
   const view = usePlanView();
-  const stands = useDeferredValue(useRecords('stand'));
   const evidence = useEvidence();
   const { findings } = evidence.survey;
   const overlapped = useMemo(
-    () =>
-      new Set(
-        Object.keys(findings).filter((id) => findings[id]?.overlaps ?? findings[id]?.withdrawn),
-      ),
+    () => new Set(Object.keys(findings).filter((id) => warns(findings[id]))),
     [findings],
   );
   return useMemo(() => {

@@ -1,5 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import { seasonOf } from '@tallmo/domain/growth';
+import { oncePer } from '@tallmo/domain/lists';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { sortStands } from '@tallmo/domain/register/columns';
 import {
@@ -41,7 +42,7 @@ export const changeQuery = (change: Partial<StandQuery>) =>
 const lastOrders = new WeakMap<object, readonly Stand[]>();
 
 /** An edit seldom changes a number, and checking the last order is far quicker than sorting. */
-function inNumberOrder(stands: readonly Stand[]) {
+const inNumberOrder = oncePer((stands: readonly Stand[]) => {
   const view = planView$.peek();
   if (!view) return stands;
   const lastOrder = lastOrders.get(view) ?? [];
@@ -55,22 +56,26 @@ function inNumberOrder(stands: readonly Stand[]) {
   const order = holds ? (renewed as Stand[]) : sortByNumber(stands);
   lastOrders.set(view, order);
   return order;
+});
+
+/** A hidden tab keeps what it last showed, and catches up when it is shown. */
+function useWhileShown<Value>(value: Value, onScreen: boolean): Value {
+  const last = useRef(value);
+  return onScreen ? (last.current = value) : last.current;
 }
 
 /** The open plan's stands as the user has sorted, filtered and searched them. */
 export function useRegister(onScreen = true) {
-  // A wide window has a register in two tabs. The hidden one keeps its last query.
-  const lastQuery = useRef(query$.peek());
-  const query = useValue(() => (onScreen ? (lastQuery.current = query$.get()) : lastQuery.current));
   // Never deferred: a tap or Enter straight after typing would meet the rows of the last search.
+  const query = useWhileShown(useValue(query$.get), onScreen);
   const { search, sort, filter } = query;
   // A save is confirmed first, and the list behind its form catches up after.
-  const stands = useDeferredValue(useRecords('stand'));
-  const operations = useDeferredValue(useRecords('operation'));
-  const unsent = useDeferredValue(useUnsent());
-  const overlapped = useProtectedStands();
+  const stands = useDeferredValue(useWhileShown(useRecords('stand'), onScreen));
+  const operations = useDeferredValue(useWhileShown(useRecords('operation'), onScreen));
+  const unsent = useDeferredValue(useWhileShown(useUnsent(), onScreen));
+  const overlapped = useProtectedStands(stands);
 
-  const proposed = useMemo(() => proposedByStand(operations), [operations]);
+  const proposed = proposedByStand(operations);
   const season = seasonOf();
   const nameOf = namerFor(stands);
   const sortFacts = useMemo(() => ({ proposed, season, nameOf }), [proposed, season, nameOf]);
@@ -78,11 +83,11 @@ export function useRegister(onScreen = true) {
     () => ({ ...sortFacts, unsent, overlapped }),
     [sortFacts, unsent, overlapped],
   );
-  const numbered = useMemo(() => inNumberOrder(stands), [stands]);
+  const numbered = inNumberOrder(stands);
   const sorted = useMemo(() => sortStands(numbered, sort, sortFacts), [numbered, sort, sortFacts]);
   const filtered = useMemo(() => filterStands(sorted, filter, facts), [sorted, filter, facts]);
   const shown = useMemo(() => searchStands(filtered, search), [filtered, search]);
-  return { query, facts, shown, total: stands.length };
+  return { query, facts, shown, all: stands };
 }
 
 const followsList$ = planState(false);
@@ -90,9 +95,12 @@ const followsList$ = planState(false);
 export const followList = (follows: boolean) => followsList$.set(follows);
 
 /** The stands that reports and exports take: all, or if the user asks, those that the list shows. */
-export function useChosenStands() {
-  const all = useRecords('stand');
-  const { shown, total } = useRegister();
+export function useChosenStands(onScreen = true) {
+  const all = useWhileShown(useRecords('stand'), onScreen);
+  const {
+    shown,
+    all: { length: total },
+  } = useRegister(onScreen);
   const isPart = useValue(followsList$.get) && shown.length > 0 && shown.length < total;
   const part = useMemo(() => isPart && someOf(all, shown), [isPart, all, shown]);
   return { stands: part || all, isPart, listed: shown.length, total };

@@ -46,7 +46,7 @@ export function useReport(kind: ReportKind): Report {
     return build({ stands, operations: own, protections, layerCaveat });
   }, [build, stands, isPart, operations, protections, layerCaveat]);
 
-  const areas = useAreas('all');
+  const areas = useAreas(body.mapSheets && 'all');
   const maps = useMemo(() => {
     const boundaryOf = (id: string) => view?.boundary(id);
     return reportMaps(body.mapSheets ?? [], {

@@ -24,6 +24,19 @@ test('an edited stand is marked, can be filtered for, and moves when it is renum
   expect(screen.getByText('1 of 29 stands · 4.54 ha')).toBeVisible();
 });
 
+test('the list and the reports catch up with what was saved while their tabs were hidden', async () => {
+  await renderPlan('Stands');
+  await press('Reports', 'tab');
+  expect(await screen.findByLabelText('Volume: 17,588 m³')).toBeVisible();
+  await press('Settings', 'tab');
+  await act(() => updateStand(standId('12'), { number: '1.5', volumeM3Ha: 0 }));
+  await press('Stands', 'tab');
+  expect(listed().slice(0, 3)).toEqual(['1', '1.5', '2']);
+  expect(screen.getByText('Unsent edits')).toBeVisible();
+  await press('Reports', 'tab');
+  expect(screen.getByLabelText(/^Volume: 16,\d+ m³$/)).toBeVisible();
+});
+
 test('a wide tablet gets the table', async () => {
   const window = Dimensions.get('window');
   await renderPlan('Stands');

@@ -10,6 +10,16 @@ export function groupBy<Item, Key>(items: Iterable<Item>, keyOf: (item: Item) =>
   return groups;
 }
 
+/** Works a thing out once for each list, and forgets it with the list. */
+export function oncePer<List extends object, Value extends object>(work: (list: List) => Value) {
+  const known = new WeakMap<List, Value>();
+  return (list: List) => {
+    const value = known.get(list) ?? work(list);
+    known.set(list, value);
+    return value;
+  };
+}
+
 export const recordOf = <Key extends string, Value>(
   keys: readonly Key[],
   valueOf: (key: Key) => Value,

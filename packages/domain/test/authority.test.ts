@@ -4,6 +4,7 @@ import { factsOf } from '../src/authority/facts';
 import { MAX_BOX_DEGREES } from '../src/authority/layer';
 import { newsBetween, standingNews } from '../src/authority/news';
 import { edgesOf, isOld, wantedCells, type Patch } from '../src/authority/patches';
+import { protectionsOf } from '../src/authority/protection';
 import { acknowledged, isUpToDate } from '../src/authority/survey';
 import { areaHa } from '../src/geo/geodesy';
 import { boxOf } from '../src/geo/geometry';
@@ -54,6 +55,17 @@ describe('a stand', () => {
     expect(plan.check().protection('1').state).toBe('withdrawn');
     plan.survey = acknowledged(plan.survey, ['1']);
     expect(plan.check().protection('1').state).toBe('clear');
+  });
+
+  test('is passed over as quiet only while nothing warns in it', () => {
+    const plan = checkedPlan();
+    const isQuiet = () =>
+      protectionsOf(plan.list(), plan.check(), { ...plan, layers }).isQuiet!('1');
+    expect(isQuiet()).toBe(true);
+    plan.fetch({ 'key-habitats': [STAND] });
+    expect(isQuiet()).toBe(false);
+    plan.fetch();
+    expect(isQuiet()).toBe(false);
   });
 
   test('stays clear through an edit that leaves its boundary', () => {

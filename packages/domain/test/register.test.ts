@@ -20,6 +20,12 @@ test('unknown values sort last in both directions, and ties keep number order', 
   expect(byAge(true)).toEqual(['2', '12', '2.12', '1']);
 });
 
+test('numbers sort backwards, and leave the given list as it was', () => {
+  const sorted = sortStands(STANDS, { by: 'number', descending: true }, NO_FACTS);
+  expect(numbersOf(sorted)).toEqual(['12', '2.12', '2', '1']);
+  expect(numbersOf(STANDS)).toEqual(['1', '2', '2.12', '12']);
+});
+
 test('ages sort as they are today', () => {
   const dated = STANDS.map((stand) =>
     stand.ageYears === 0 ? { ...stand, ageSeason: 1980 } : stand,

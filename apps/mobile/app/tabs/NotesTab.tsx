@@ -8,7 +8,7 @@ import { grouped, plural, t } from '@tallmo/domain/language';
 import { newestFirst } from '@tallmo/domain/lists';
 import { NOTE_FILTERS, searchNotes, type NoteFilter } from '@tallmo/domain/notes/inbox';
 import type { Note } from '@tallmo/domain/records/note';
-import { useMemo, useState } from 'react';
+import { useCallback, useMemo, useState } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button } from '@/components/kit/Button';
 import { ChoiceChips } from '@/components/kit/Chip';
@@ -80,7 +80,7 @@ export function NotesTab() {
     toReview > 0 && t('{{count}} to review', { count: grouped(toReview) }),
   );
   const scrollKey = `${filter} ${search}`;
-  const open = ({ id }: Note) => navigate('Note', { noteId: id });
+  const open = useCallback(({ id }: Note) => navigate('Note', { noteId: id }), [navigate]);
   const newNote = { label: t('New note'), icon: faPlus, onPress: () => navigate('NoteEditor', {}) };
 
   const empty = (

@@ -9,6 +9,7 @@ import { useMemo } from 'react';
 import { OverlapNotice } from '@/components/boundary/OverlapNotice';
 import { Card } from '@/components/kit/Card';
 import { Figures } from '@/components/kit/Figures';
+import { useTabShown } from '@/components/kit/navigation';
 import { Page } from '@/components/kit/Page';
 import { Row } from '@/components/kit/Row';
 import { EmptyState } from '@/components/kit/ScreenStates';
@@ -39,7 +40,7 @@ const LISTED = [
 
 export function ReportsTab() {
   const navigation = useNavigation();
-  const chosen = useChosenStands();
+  const chosen = useChosenStands(useTabShown());
   const { stands } = chosen;
   const figures = useMemo(() => keyFigures(standsToday(stands)), [stands]);
   const projection = useMemo(() => projectionNote(stands), [stands]);

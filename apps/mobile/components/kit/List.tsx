@@ -1,5 +1,14 @@
 import { LegendList, type LegendListProps, type LegendListRef } from '@legendapp/list/react-native';
-import { useContext, useEffect, useMemo, useRef, type ReactNode, type RefObject } from 'react';
+import {
+  createContext,
+  useCallback,
+  useContext,
+  useEffect,
+  useMemo,
+  useRef,
+  type ReactNode,
+  type RefObject,
+} from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { space } from '@/constants/theme';
 import { BodyPadding } from './layout';
@@ -50,6 +59,38 @@ export function List<Item>({ empty, gap = 'md', scrollKey, ref, ...props }: Prop
       contentContainerStyle={content}
       {...props}
     />
+  );
+}
+
+type PlacedProps<Item> = Omit<Props<string>, 'data' | 'renderItem' | 'children'> & {
+  items: readonly Item[];
+  /** Each new function draws the rows again, so give one from `useCallback`. */
+  renderItem(item: Item, place: number): ReactNode;
+};
+
+const RowAt = createContext((_place: number): ReactNode => null);
+const PlacedRow = ({ place }: { place: number }) => useContext(RowAt)(place);
+
+/**
+ * For a whole plan's rows. New `data` or `extraData` makes a list work out where every row lies,
+ * so this one knows only their places, which a sort or an edit leaves alone.
+ */
+export function PlacedList<Item>({ items, renderItem, ...props }: PlacedProps<Item>) {
+  const { length } = items;
+  const places = useMemo(() => Array.from({ length }, (_none, place) => String(place)), [length]);
+  const rowAt = useCallback(
+    (place: number) => items[place] && renderItem(items[place], place),
+    [items, renderItem],
+  );
+  return (
+    <RowAt value={rowAt}>
+      <List
+        {...props}
+        data={places}
+        keyExtractor={String}
+        renderItem={({ index }) => <PlacedRow place={index} />}
+      />
+    </RowAt>
   );
 }
 

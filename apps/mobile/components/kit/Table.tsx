@@ -1,5 +1,6 @@
 import type { LegendListRef } from '@legendapp/list/react-native';
 import {
+  useCallback,
   useEffect,
   useEffectEvent,
   useId,
@@ -12,7 +13,7 @@ import {
 import { View } from 'react-native';
 import { makeStyles, size, space, tint } from '@/constants/theme';
 import { useBottomSpace, useTextScale } from './layout';
-import { List } from './List';
+import { PlacedList } from './List';
 import { Touchable } from './Touchable';
 
 const STEPS: Record<string, number> = {
@@ -29,9 +30,8 @@ interface Props<Item> {
   items: readonly Item[];
   /** The column headers. */
   head: ReactNode;
+  /** A new one, or a new `onOpen`, draws the rows again. */
   cellsOf: (item: Item) => ReactNode;
-  /** Whatever else the cells are drawn from. */
-  extraData?: unknown;
   rowHeight?: number;
   scrollKey: string;
   /** The item whose detail is open. */
@@ -45,7 +45,7 @@ interface Props<Item> {
 
 /** Arrow keys move through the rows, Enter opens one, and an open detail follows the arrows. */
 export function Table<Item extends { id: string }>(props: Props<Item>) {
-  const { items, extraData, openId, selectedIds, onOpen } = props;
+  const { items, cellsOf, openId, selectedIds, onOpen } = props;
   const textScale = useTextScale();
   const rowHeight = Math.round((props.rowHeight ?? size.touch) * textScale);
   const styles = useStyles();
@@ -58,7 +58,34 @@ export function Table<Item extends { id: string }>(props: Props<Item>) {
   if (openId && openId !== currentId) setCurrentId(openId);
   const current = useMemo(() => items.findIndex(({ id }) => id === currentId), [items, currentId]);
 
-  const isSelected = ({ id }: Item) => selectedIds?.has(id) ?? id === openId;
+  const renderRow = useCallback(
+    (item: Item, place: number) => {
+      const selected = selectedIds?.has(item.id) ?? item.id === openId;
+      return (
+        <Touchable
+          id={tableId + item.id}
+          role="row"
+          aria-rowindex={place + 2}
+          aria-selected={selected}
+          tabIndex={-1}
+          onPress={() => {
+            grid.current?.focus();
+            onOpen(item);
+          }}
+          style={[
+            styles.row,
+            { height: rowHeight },
+            place % 2 === 1 && styles.striped,
+            selected && styles.selected,
+            focused && item.id === currentId && styles.current,
+          ]}
+        >
+          {cellsOf(item)}
+        </Touchable>
+      );
+    },
+    [cellsOf, currentId, focused, onOpen, openId, rowHeight, selectedIds, styles, tableId],
+  );
 
   const revealCurrent = useEffectEvent(() => {
     if (current < 0 || !list.current) return;
@@ -100,44 +127,18 @@ export function Table<Item extends { id: string }>(props: Props<Item>) {
       <View role="row" style={styles.head}>
         {props.head}
       </View>
-      <List
+      <PlacedList
         ref={list}
         role="rowgroup"
         tabIndex={0}
-        data={items}
+        items={items}
         scrollKey={props.scrollKey}
-        // Keyed by place, a sort changes what the rows show and leaves their layout alone.
-        keyExtractor={(_item, index) => String(index)}
-        extraData={useMemo(
-          () => [extraData, openId, selectedIds, currentId, focused],
-          [extraData, openId, selectedIds, currentId, focused],
-        )}
         estimatedItemSize={rowHeight}
         drawDistance={2 * rowHeight}
         getFixedItemSize={() => rowHeight}
+        extraData={rowHeight}
         contentContainerStyle={{ paddingBottom: covered }}
-        renderItem={({ item, index }) => (
-          <Touchable
-            id={tableId + item.id}
-            role="row"
-            aria-rowindex={index + 2}
-            aria-selected={isSelected(item)}
-            tabIndex={-1}
-            onPress={() => {
-              grid.current?.focus();
-              onOpen(item);
-            }}
-            style={[
-              styles.row,
-              { height: rowHeight },
-              index % 2 === 1 && styles.striped,
-              isSelected(item) && styles.selected,
-              focused && item.id === currentId && styles.current,
-            ]}
-          >
-            {props.cellsOf(item)}
-          </Touchable>
-        )}
+        renderItem={renderRow}
       />
     </View>
   );

@@ -2,7 +2,7 @@ import { formatDate, UNKNOWN } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import { sumOf } from '@tallmo/domain/lists';
 import type { Note } from '@tallmo/domain/records/note';
-import { useState, type ReactNode } from 'react';
+import { useCallback, useState, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useTextScale } from '@/components/kit/layout';
 import { useOpenNoteId } from '@/components/kit/navigation';
@@ -52,8 +52,12 @@ export function InboxTable({ notes, ...table }: Props) {
       rowHeight={size.thumbnail}
       openId={useOpenNoteId()}
       onWidth={(width) => setColumns(columnsFitting(width))}
-      extraData={columns}
-      cellsOf={(note) => <NoteCells note={note} columns={columns} />}
+      cellsOf={useCallback(
+        (note: Note) => (
+          <NoteCells note={note} columns={columns} />
+        ),
+        [columns],
+      )}
       head={columns.map((column) => (
         <Cell key={column} role="columnheader" column={column}>
           <Text variant="caption" tone="muted">

@@ -10,12 +10,12 @@ import { grouped, plural, t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { isFiltering, NO_FILTER } from '@tallmo/domain/register/standQuery';
 import { totalArea } from '@tallmo/domain/reports/totals';
-import { useMemo } from 'react';
+import { useCallback, useMemo } from 'react';
 import { UncheckedStandsNotice } from '@/components/authority/AuthorityNotices';
 import { OverlapNotice } from '@/components/boundary/OverlapNotice';
 import { Button } from '@/components/kit/Button';
 import { useWide } from '@/components/kit/layout';
-import { List } from '@/components/kit/List';
+import { PlacedList } from '@/components/kit/List';
 import { useOpenStandId, useTabShown } from '@/components/kit/navigation';
 import { Page } from '@/components/kit/Page';
 import { RoundButton } from '@/components/kit/RoundButton';
@@ -24,7 +24,7 @@ import { SearchField } from '@/components/kit/SearchField';
 import { Text } from '@/components/kit/Text';
 import { SyncBanner } from '@/components/sync/SyncBanner';
 import { EmptyPlanActions } from '@/components/transfer/EmptyPlanActions';
-import { size } from '@/constants/theme';
+import { size, space } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 import { useMayWrite, usePlan } from '@/stores/plan';
 import { changeQuery, selection$, setSelected, useRegister, useSelection } from '@/stores/register';
@@ -34,13 +34,16 @@ import { StandCard } from './StandCard';
 
 /** The plan's stands: cards on a phone, and a table on a wide window. */
 export function Register({ besideMap }: { besideMap?: boolean }) {
-  const navigation = useNavigation();
+  const { navigate } = useNavigation();
   const wide = useWide();
   const plan = usePlan();
   const openId = useOpenStandId();
   const mayAdd = useMayWrite('stand');
-  const { query, facts, shown, total } = useRegister(useTabShown());
-  const areaHa = useMemo(() => totalArea(shown), [shown]);
+  const { query, facts, shown, all } = useRegister(useTabShown());
+  const total = all.length;
+  // The whole plan's sums then outlast a sort.
+  const counted = shown.length < total ? shown : all;
+  const areaHa = useMemo(() => totalArea(counted), [counted]);
   const count =
     shown.length < total
       ? plural(total, '{{some}} of {{count}} stand', '{{some}} of {{count}} stands', {
@@ -48,8 +51,8 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
         })
       : plural(total, '{{count}} stand', '{{count}} stands');
   const anyProjected = useMemo(
-    () => shown.some((stand) => projected(stand, facts.season) !== stand),
-    [shown, facts.season],
+    () => counted.some((stand) => projected(stand, facts.season) !== stand),
+    [counted, facts.season],
   );
   const scrollKey = JSON.stringify(query);
   // On a phone the same key puts the keyboard away, so there it opens only a sure match.
@@ -57,11 +60,24 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
   const asked =
     (wide || shown.length === 1 || (first && facts.nameOf(first) === query.search.trim())) && first;
   const selection = useSelection();
-  const open = (stand: Stand) =>
-    selection
-      ? setSelected([stand], !selection.has(stand.id))
-      : navigation.navigate('Stand', { standId: stand.id });
-  const cardData = useMemo(() => [facts, selection], [facts, selection]);
+  const open = useCallback(
+    (stand: Stand) =>
+      selection
+        ? setSelected([stand], !selection.has(stand.id))
+        : navigate('Stand', { standId: stand.id }),
+    [selection, navigate],
+  );
+  const renderCard = useCallback(
+    (stand: Stand) => (
+      <StandCard
+        stand={stand}
+        facts={facts}
+        selected={selection?.has(stand.id)}
+        onPress={() => open(stand)}
+      />
+    ),
+    [facts, selection, open],
+  );
 
   const empty =
     total > 0 ? (
@@ -111,7 +127,7 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
               icon={faSliders}
               label={t('Sort and filter')}
               accent={isFiltering(query.filter)}
-              onPress={() => navigation.navigate('StandFilter')}
+              onPress={() => navigate('StandFilter')}
             />
           </>
         )
@@ -141,6 +157,7 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
       {wide && shown.length > 0 ? (
         <RegisterTable
           stands={shown}
+          all={all}
           facts={facts}
           scrollKey={scrollKey}
           sort={query.sort}
@@ -150,22 +167,12 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
           onOpen={open}
         />
       ) : (
-        <List
+        <PlacedList
           gap="sm"
-          data={shown}
-          extraData={cardData}
+          items={shown}
           scrollKey={scrollKey}
-          // Keyed by place, so that a sort has no 50,000 keys to find again.
-          keyExtractor={(_stand, index) => String(index)}
-          estimatedItemSize={size.thumbnail}
-          renderItem={({ item }) => (
-            <StandCard
-              stand={item}
-              facts={facts}
-              selected={selection?.has(item.id)}
-              onPress={() => open(item)}
-            />
-          )}
+          estimatedItemSize={size.thumbnail + 2 * space.lg}
+          renderItem={renderCard}
           empty={empty}
         />
       )}

@@ -10,19 +10,20 @@ import {
 } from '@tallmo/domain/register/columns';
 import type { StandFacts } from '@tallmo/domain/register/standQuery';
 import { mainSpecies } from '@tallmo/domain/species';
-import { useDeferredValue, useMemo, useState } from 'react';
+import { useCallback, useMemo, useState } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
 import { Icon, Swatch } from '@/components/kit/Icon';
 import { Table } from '@/components/kit/Table';
 import { Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
 import { space, useTheme } from '@/constants/theme';
-import { useRecords } from '@/stores/plan';
 import { Tick } from './Selection';
 import { badgesOf, StandBadges } from './StandBadges';
 
 interface Props {
   stands: readonly Stand[];
+  /** The whole plan's, which decide the columns. */
+  all: readonly Stand[];
   facts: StandFacts;
   scrollKey: string;
   sort: StandSort;
@@ -32,29 +33,32 @@ interface Props {
   onOpen: (stand: Stand) => void;
 }
 
-export function RegisterTable({ stands, facts, sort, onSort, ...table }: Props) {
+export function RegisterTable({ stands, all, facts, sort, onSort, ...table }: Props) {
   const { species } = useTheme();
   const [width, setWidth] = useState(0);
-  const all = useDeferredValue(useRecords('stand'));
   const columns = useMemo(() => columnsFitting(width, all), [width, all]);
 
-  const cellsOf = (stand: Stand) =>
-    columns.map((key) => (
-      <View key={key} role={key === 'number' ? 'rowheader' : 'cell'} style={cellStyle(key)}>
-        {key === 'number' && table.selectedIds && <Tick on={table.selectedIds.has(stand.id)} />}
-        {key === 'species' && stand.species && (
-          <Swatch color={species[mainSpecies(stand.species)]} />
-        )}
-        <Text
-          variant={key === 'number' ? 'strong' : 'value'}
-          numberOfLines={key === 'species' ? 2 : 1}
-          style={styles.text}
-        >
-          {COLUMNS[key].text(stand, facts)}
-        </Text>
-        {key === 'number' && <StandBadges compact badges={badgesOf(stand.id, facts)} />}
-      </View>
-    ));
+  const { selectedIds } = table;
+  const cellsOf = useCallback(
+    (stand: Stand) =>
+      columns.map((key) => (
+        <View key={key} role={key === 'number' ? 'rowheader' : 'cell'} style={cellStyle(key)}>
+          {key === 'number' && selectedIds && <Tick on={selectedIds.has(stand.id)} />}
+          {key === 'species' && stand.species && (
+            <Swatch color={species[mainSpecies(stand.species)]} />
+          )}
+          <Text
+            variant={key === 'number' ? 'strong' : 'value'}
+            numberOfLines={key === 'species' ? 2 : 1}
+            style={styles.text}
+          >
+            {COLUMNS[key].text(stand, facts)}
+          </Text>
+          {key === 'number' && <StandBadges compact badges={badgesOf(stand.id, facts)} />}
+        </View>
+      )),
+    [columns, facts, selectedIds, species],
+  );
 
   return (
     <Table
@@ -63,7 +67,6 @@ export function RegisterTable({ stands, facts, sort, onSort, ...table }: Props) 
       items={stands}
       head={<ColumnHeads columns={columns} sort={sort} onSort={onSort} />}
       cellsOf={cellsOf}
-      extraData={useMemo(() => [facts, columns, species], [facts, columns, species])}
       onWidth={setWidth}
     />
   );

@@ -4,7 +4,14 @@ import type { Stand } from '../records/stand';
 import type { AuthorityLayer } from './layer';
 import { TOUCH_HA, type Overlap } from './overlap';
 import { lacks, oldest, piecesAround, type Patches } from './patches';
-import { fitsBoundary, fitsLayer, type Stands, type Survey, type Withdrawal } from './survey';
+import {
+  fitsBoundary,
+  fitsLayer,
+  type Finding,
+  type Stands,
+  type Survey,
+  type Withdrawal,
+} from './survey';
 
 /** `asOf` is when the authority gave the oldest of the data. */
 export interface LayerOverlap extends Overlap {
@@ -91,7 +98,13 @@ export function protectionOf(
 }
 
 /** By stand id. */
-export type Protections = Pick<ReadonlyMap<string, Protection>, 'get'>;
+export interface Protections {
+  get(id: string): Protection | undefined;
+  /** Far quicker than `get`. True if nothing has been found in the stand, checked or not. */
+  isQuiet?(id: string): boolean;
+}
+
+export const warns = (finding?: Finding) => !!(finding?.overlaps ?? finding?.withdrawn);
 
 export function protectionsOf(
   list: readonly Stand[],
@@ -110,7 +123,7 @@ export function protectionsOf(
     const isUsual =
       only &&
       length === 1 &&
-      !(finding?.overlaps ?? finding?.withdrawn ?? finding?.uncovered) &&
+      !(warns(finding) || finding?.uncovered) &&
       layers.every((held) => !held[only[0]] || !lacks(held[only[0]], only[1]));
     if (!isUsual) return protectionOf(stand, stands, evidence);
     const kind = `${only[0]} ${fitsBoundary(finding, stand, stands)}`;
@@ -118,6 +131,7 @@ export function protectionsOf(
   }
 
   return {
+    isQuiet: (id) => !warns(evidence.survey.findings[id]),
     get(id) {
       const stand = (byId ??= new Map(list.map((each) => [each.id, each]))).get(id);
       if (stand && !known.has(id)) known.set(id, workOut(stand));

@@ -1,7 +1,7 @@
 import { formatNumber, UNKNOWN } from '../figures';
 import { ageIn, volumeIn } from '../growth';
 import { t } from '../language';
-import { recordOf } from '../lists';
+import { groupBy, recordOf } from '../lists';
 import { isOverdue, proposalWords } from '../proposals';
 import { isFigure } from '../records/field';
 import {
@@ -27,8 +27,8 @@ export interface Column {
   unit?: string;
   numeric?: boolean;
   text: (stand: Stand, facts: Facts) => string;
-  /** What it sorts by. Null is unknown. */
-  rank: (stand: Stand, facts: Facts, place: number) => number | string | null;
+  /** What it sorts by, if not the stand's name. Null is unknown. */
+  rank?: (stand: Stand, facts: Facts) => number | string | null;
 }
 
 const PROJECTED: Partial<Record<PlainField, typeof ageIn>> = {
@@ -73,7 +73,6 @@ const columns = {
     label: t('Number'),
     head: t('Stand'),
     text: (stand, { nameOf }) => nameOf(stand),
-    rank: (_stand, _facts, place) => place,
   },
   area: {
     label: t('Area'),
@@ -119,15 +118,14 @@ export interface StandSort {
 
 /** Takes the stands in number order, which ties keep. Unknown values go last either way. */
 export function sortStands(stands: readonly Stand[], { by, descending }: StandSort, facts: Facts) {
-  if (by === 'number' && !descending) return stands;
-  const known: { stand: Stand; rank: number | string }[] = [];
-  const unknown: Stand[] = [];
-  stands.forEach((stand, place) => {
-    const rank = COLUMNS[by].rank(stand, facts, place);
-    if (rank === null) unknown.push(stand);
-    else known.push({ stand, rank });
-  });
+  const { rank } = COLUMNS[by];
+  if (!rank) return descending ? [...stands].reverse() : stands;
+  // Most columns have few values, so sorting those is far less work than sorting the stands.
+  const ties = groupBy(stands, (stand) => rank(stand, facts));
   const after = descending ? -1 : 1;
-  known.sort((a, b) => (a.rank > b.rank ? after : a.rank < b.rank ? -after : 0));
-  return known.map(({ stand }) => stand).concat(unknown);
+  const ranks = [...ties.keys()].filter((value) => value !== null);
+  ranks.sort((a, b) => (a > b ? after : -after));
+  const sorted: Stand[] = [];
+  for (const value of [...ranks, null]) ties.get(value)?.forEach((stand) => sorted.push(stand));
+  return sorted;
 }

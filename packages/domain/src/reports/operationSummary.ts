@@ -10,7 +10,7 @@ import {
   type Operation,
   type OperationType,
 } from '../records/operation';
-import type { Stand } from '../records/stand';
+import { isSetAside, type Stand } from '../records/stand';
 import { listNames, namerFor, sortByNumber } from '../standOrder';
 import { AREA, cell, VOLUME, type ReportBody, type ReportSource, type Table } from './report';
 import { totalArea } from './totals';
@@ -21,15 +21,21 @@ interface Job {
   type: OperationType;
   overdue: boolean;
   stands: Stand[];
-  /** Each operation's cubic metres. */
-  volumes: (number | null)[];
+  areaHa: number;
+  /** Null if no operation's is known. */
+  volumeM3: number | null;
+  /** How many harvests have no known volume. */
+  unknown: number;
 }
 
 const yearOf = ({ status, plannedYear, doneDate }: Operation) =>
   status === 'proposed' ? plannedYear : Number(doneDate?.slice(0, 4)) || null;
 
-function jobsOf({ stands, operations }: ReportSource, status: Operation['status']): Job[] {
-  const standsById = new Map(stands.map((stand) => [stand.id, stand]));
+function jobsOf(
+  operations: readonly Operation[],
+  standsById: ReadonlyMap<string, Stand>,
+  status: Operation['status'],
+): Job[] {
   const standOf = ({ standId }: Operation) => standsById.get(standId) as Stand;
   const years = groupBy(
     operations.filter((operation) => operation.status === status && standOf(operation)),
@@ -37,34 +43,42 @@ function jobsOf({ stands, operations }: ReportSource, status: Operation['status'
   );
   return [...years]
     .sort(([a], [b]) => (a ?? Infinity) - (b ?? Infinity))
-    .flatMap(([year, ofYear]) =>
-      OPERATION_TYPES.map((type) => {
-        const ofType = ofYear.filter((operation) => operation.type === type);
+    .flatMap(([year, ofYear]) => {
+      const types = groupBy(ofYear, ({ type }) => type);
+      return OPERATION_TYPES.flatMap((type) => {
+        const ofType = types.get(type);
+        if (!ofType) return [];
+        const stands = sortByNumber(new Set(ofType.map(standOf)));
+        const known = ofType
+          .map((operation) => operationVolume(operation, standOf(operation)))
+          .filter((volume) => volume !== null);
         return {
           year,
           type,
           overdue: isOverdue({ status, plannedYear: year }),
-          stands: sortByNumber(new Set(ofType.map(standOf))),
-          volumes: ofType.map((operation) => operationVolume(operation, standOf(operation))),
+          stands,
+          areaHa: totalArea(stands),
+          volumeM3: known.length > 0 ? sumOf(known, (volume) => volume) : null,
+          unknown: isHarvest(type) ? ofType.length - known.length : 0,
         };
-      }),
-    )
-    .filter((job) => job.stands.length > 0);
+      });
+    });
 }
 
-const areaOf = (jobs: Job[]) => sumOf(jobs, (job) => totalArea(job.stands));
+const areaOf = (jobs: Job[]) => sumOf(jobs, (job) => job.areaHa);
 
-function volumeOf(jobs: Job[]): number | null {
-  const known = jobs.some(({ volumes }) => volumes.some((volume) => volume !== null));
-  return known ? sumOf(jobs, ({ volumes }) => sumOf(volumes, (volume) => volume)) : null;
-}
+const volumeOf = (jobs: Job[]) =>
+  jobs.some((job) => job.volumeM3 !== null) ? sumOf(jobs, (job) => job.volumeM3) : null;
 
 const namesOf = (stands: Stand[], source: ReportSource) =>
   listNames(stands.map(namerFor(source.stands)));
 
 /** "Key habitat: 5, 12", for each kind of ground that this work would be warned of. */
 function protectedGround({ type, stands }: Job, source: ReportSource): string[] {
-  const found = stands.flatMap((stand) => {
+  const telling = stands.filter(
+    (stand) => isSetAside(stand) || !source.protections.isQuiet?.(stand.id),
+  );
+  const found = telling.flatMap((stand) => {
     const protection = source.protections.get(stand.id);
     const cautions = protection && cautionsFor(type, stand.goalClass, protection);
     return cautions ? groundsOf(cautions).map((ground) => ({ ground, stand })) : [];
@@ -87,12 +101,7 @@ const yearCell = (year: number | null) => String(year ?? t('No year'));
 function jobTable(title: string, jobs: Job[], source: ReportSource): Table[] {
   if (jobs.length === 0) return [];
   const lines = jobs.map((job) => ({
-    cells: [
-      yearCell(job.year),
-      TYPE_CELLS[job.type],
-      cell(areaOf([job]), 2),
-      cell(volumeOf([job])),
-    ],
+    cells: [yearCell(job.year), TYPE_CELLS[job.type], cell(job.areaHa, 2), cell(job.volumeM3)],
     warning: [...(job.overdue ? [t('Overdue')] : []), ...protectedGround(job, source)].join(' · '),
     remark: plural(job.stands.length, 'Stand {{names}}', 'Stands {{names}}', {
       names: namesOf(job.stands, source),
@@ -104,7 +113,7 @@ function jobTable(title: string, jobs: Job[], source: ReportSource): Table[] {
 }
 
 function harvestByYear(proposed: Job[], done: Job[]): Table[] {
-  const harvests = [...proposed, ...done].filter((job) => volumeOf([job]) !== null);
+  const harvests = [...proposed, ...done].filter((job) => job.volumeM3 !== null);
   const years = [...new Set(harvests.map(({ year }) => year))].sort(
     (a, b) => (a ?? Infinity) - (b ?? Infinity),
   );
@@ -139,11 +148,11 @@ function byType(proposed: Job[], done: Job[]): Table[] {
 }
 
 export function operationSummary(source: ReportSource): ReportBody {
-  const proposed = jobsOf(source, 'proposed');
-  const done = jobsOf(source, 'done');
-  const unknown = [...proposed, ...done]
-    .flatMap(({ type, volumes }) => (isHarvest(type) ? volumes : []))
-    .filter((volume) => volume === null).length;
+  const standsById = new Map<string, Stand>();
+  for (const stand of source.stands) standsById.set(stand.id, stand);
+  const proposed = jobsOf(source.operations, standsById, 'proposed');
+  const done = jobsOf(source.operations, standsById, 'done');
+  const unknown = sumOf([...proposed, ...done], (job) => job.unknown);
   const notes = [
     t(
       "An operation counts its stand's whole area, once for each year and type. A proposal's volume is its removal of the stand's volume in its year.",

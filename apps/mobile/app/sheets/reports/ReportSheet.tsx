@@ -3,13 +3,13 @@ import { isoDay } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
 import type { Line, Table } from '@tallmo/domain/reports/report';
 import { holdLongWork } from '@tallmo/replica';
-import { useMemo, useState } from 'react';
+import { useCallback, useMemo, useState } from 'react';
 import { Platform } from 'react-native';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { Figures } from '@/components/kit/Figures';
 import { useBroadWidth, useTextScale, useWide } from '@/components/kit/layout';
-import { List } from '@/components/kit/List';
+import { PlacedList } from '@/components/kit/List';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Sheet } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
@@ -19,7 +19,7 @@ import { ReportMap } from '@/components/reports/ReportMap';
 import { TableHead, TableLine } from '@/components/reports/TableParts';
 import { space } from '@/constants/theme';
 import { pause } from '@/helpers/pause';
-import { reportHtml } from '@/helpers/reports/html';
+import { reportHtml, type Report } from '@/helpers/reports/html';
 import { savePdf } from '@/services/saveFile';
 import { useReport } from '@/stores/reports';
 
@@ -28,6 +28,18 @@ const LONGEST_PRINTING_MS = 15_000;
 interface Item {
   table: Table;
   line?: Line;
+}
+
+function ExportButton({ report }: { report: Report }) {
+  const { run, busy } = useAction(async () => {
+    // Lets the button show that it is busy before a large plan's pages are made.
+    await pause();
+    const name = `${report.planName} ${report.title.toLowerCase()} ${isoDay()}`;
+    const html = reportHtml(report, name);
+    const release = holdLongWork(LONGEST_PRINTING_MS);
+    await savePdf(html, name).finally(release);
+  });
+  return <Button icon={faFilePdf} label={t('Export to PDF')} busy={busy} onPress={run} />;
 }
 
 export function ReportSheet({ route }: ScreenProps<'Report'>) {
@@ -43,17 +55,17 @@ export function ReportSheet({ route }: ScreenProps<'Report'>) {
   );
   const wide = useWide();
   const room = (useBroadWidth() - 2 * space.lg) / useTextScale();
+  const renderItem = useCallback(
+    ({ table, line }: Item) =>
+      line ? (
+        <TableLine table={table} room={room} line={line} />
+      ) : (
+        <TableHead table={table} room={room} />
+      ),
+    [room],
+  );
   // The headings stay in view over a long table.
   const heads = useMemo(() => items.flatMap(({ line }, index) => (line ? [] : index)), [items]);
-
-  const exporting = useAction(async () => {
-    // Lets the button show that it is busy before a large plan's pages are made.
-    await pause();
-    const name = `${report.planName} ${report.title.toLowerCase()} ${isoDay()}`;
-    const html = reportHtml(report, name);
-    const release = holdLongWork(LONGEST_PRINTING_MS);
-    await savePdf(html, name).finally(release);
-  });
 
   const opening = (
     <Stack>
@@ -76,29 +88,14 @@ export function ReportSheet({ route }: ScreenProps<'Report'>) {
       scroll={false}
       title={report.title}
       subtitle={report.subtitle}
-      footer={
-        <Button
-          icon={faFilePdf}
-          label={t('Export to PDF')}
-          busy={exporting.busy}
-          onPress={exporting.run}
-        />
-      }
+      footer={<ExportButton report={report} />}
     >
-      <List
-        data={items}
+      <PlacedList
+        items={items}
         gap="none"
         tabIndex={0}
-        keyExtractor={(_item, index) => String(index)}
-        extraData={room}
         stickyHeaderIndices={wide && Platform.OS === 'web' ? heads : undefined}
-        renderItem={({ item: { table, line } }) =>
-          line ? (
-            <TableLine table={table} room={room} line={line} />
-          ) : (
-            <TableHead table={table} room={room} />
-          )
-        }
+        renderItem={renderItem}
         ListHeaderComponent={opening}
       />
     </Sheet>
