@@ -27,7 +27,8 @@ export function tiledSources(map: WebMap) {
   const texts = new Map<string, string>();
   const outdated = new Set<string>();
 
-  // A tile that is refreshed while it first loads would keep the earlier shapes.
+  // A tile would keep the earlier shapes if it were refreshed while it loads, or while a change of
+  // its layers waits for the next frame.
   function refresh() {
     for (const id of outdated) {
       if (!map.isSourceLoaded(id)) continue;
@@ -49,7 +50,6 @@ export function tiledSources(map: WebMap) {
       texts.set(id, text);
       void tiler.load(id, text, SHAPE_TILING);
     }
-    refresh();
   }
 
   map.on('render', refresh);
