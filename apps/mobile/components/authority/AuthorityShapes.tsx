@@ -23,13 +23,14 @@ export function AuthorityShapes() {
   const content = useMemo(() => {
     const drawn = [...(areas?.values() ?? [])];
     const onMap = layers.filter(({ id }) => drawn.some(({ layerId }) => layerId === id));
-    return { data: areaFeatures(drawn), attribution: attributions(onMap) };
+    return {
+      data: areaFeatures(drawn),
+      attribution: attributions(onMap),
+      // The first layer of the list lies on top. Even an empty one would cost each frame its time.
+      layers: [...onMap].reverse().flatMap(hatchLayers),
+    };
   }, [areas, layers]);
-  // The first layer of the list lies on top.
-  const look = useMemo(
-    () => ({ layers: [...layers].reverse().flatMap(hatchLayers), images: hatchImages(layers) }),
-    [layers],
-  );
+  const images = useMemo(() => hatchImages(layers), [layers]);
   const open = useCallback(
     (features: Feature[], point: LonLat) => {
       const areaIds = [...new Set(features.map(({ properties }) => String(properties?.areaId)))];
@@ -37,7 +38,7 @@ export function AuthorityShapes() {
     },
     [navigation],
   );
-  return <MapShapes id="authority" level="authority" {...content} {...look} onPress={open} />;
+  return <MapShapes id="authority" level="authority" {...content} images={images} onPress={open} />;
 }
 
 const PICTURES: Record<Pattern, number> = {
