@@ -2,6 +2,7 @@ import { faGear } from '@fortawesome/free-solid-svg-icons/faGear';
 import { faMagnifyingGlass } from '@fortawesome/free-solid-svg-icons/faMagnifyingGlass';
 import { faTree } from '@fortawesome/free-solid-svg-icons/faTree';
 import { useValue } from '@legendapp/state/react';
+import { useNavigationState } from '@react-navigation/native';
 import { t } from '@tallmo/domain/language';
 import { useMemo, useState } from 'react';
 import { Button } from '@/components/kit/Button';
@@ -27,7 +28,8 @@ import { useAwaitsFirstSync } from '@/stores/sync';
 const SEARCH_FROM = 4;
 
 export function PlansScreen({ navigation }: ScreenProps<'Plans'>) {
-  const plans = usePlans();
+  const hidden = useNavigationState(({ routes }) => routes.some(({ name }) => name === 'Plan'));
+  const plans = usePlans({ hidden });
   const recentIds = useValue(recentPlans$.get);
   const firstSync = useAwaitsFirstSync();
   const [search, setSearch] = useState('');

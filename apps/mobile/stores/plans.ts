@@ -23,7 +23,8 @@ export const planListStore: Store = {
     }),
 };
 
-export const usePlans = () => useValue(plans$.get);
+/** A screen that is `hidden` is not drawn again when they change. */
+export const usePlans = ({ hidden = false } = {}) => useValue(hidden ? plans$.peek : plans$.get);
 
 export const usePlanEntry = (planId: string | undefined) =>
   useValue(() => plans$.get().find((plan) => plan.id === planId));

@@ -4,7 +4,7 @@ import { useEffect, useState } from 'react';
 import useSWR from 'swr';
 import { errorMessage } from '@/services/httpClient';
 import { organisations } from '@/services/sharing';
-import { usePlans } from './plans';
+import { plans$ } from './plans';
 import { replica } from './replica';
 import { session$ } from './session';
 import { useOffline, waiting$ } from './sync';
@@ -31,18 +31,26 @@ export function useServerList<Item>({ path, read }: Source<Item>, occasion?: str
 
 export type ServerList<Item> = ReturnType<typeof useServerList<Item>>;
 
+const usePlanIds = () =>
+  useValue(() =>
+    plans$
+      .get()
+      .map(({ id }) => id)
+      .join(),
+  );
+
 /** The account's own plans that can still be restored. */
 export function useDeletedPlans() {
-  const plans = usePlans();
+  const planIds = usePlanIds();
   const deleting = useValue(() => waiting$.get().filter(({ ref }) => ref.entity === 'plan').length);
   const source = { path: '/plans/deleted', read: () => replica().deletedPlans() };
-  const { items = [] } = useServerList(source, `${plans.length} ${deleting}`);
-  return items.filter(({ id }) => !plans.some((plan) => plan.id === id));
+  const { items = [] } = useServerList(source, `${planIds.length} ${deleting}`);
+  return items.filter(({ id }) => !planIds.includes(id));
 }
 
 /** The account's organisations as last fetched, so that a plan can be made in one with no coverage. */
 export function useOrganisations(): Organisation[] {
-  const { items } = useServerList(organisations, String(usePlans().length));
+  const { items } = useServerList(organisations, String(usePlanIds().length));
   const [kept, setKept] = useState<Organisation[]>();
   useEffect(() => {
     const shelf = replica().shelf<Organisation[]>('organisations');
