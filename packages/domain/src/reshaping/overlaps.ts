@@ -53,14 +53,14 @@ const NEIGHBOURS = 8;
 function* overlapsOf(
   stand: Stand,
   near: Stand[],
-  plan: PlanReader,
+  boundaryOf: (stand: Stand) => Boundary | undefined,
 ): Generator<StandOverlap | undefined> {
-  const boundary = plan.boundary(stand.id);
+  const boundary = boundaryOf(stand);
   // In batches, since one clip clears a stand of all its neighbours, and a pile has thousands.
   for (let next = 0; boundary && next < near.length; next += NEIGHBOURS) {
-    const others = near.slice(next, next + NEIGHBOURS).flatMap(({ id }) => {
-      const geometry = plan.boundary(id);
-      return geometry ? { id, geometry } : [];
+    const others = near.slice(next, next + NEIGHBOURS).flatMap((other) => {
+      const geometry = boundaryOf(other);
+      return geometry ? { id: other.id, geometry } : [];
     });
     yield undefined;
     if (
@@ -99,7 +99,11 @@ export function* findOverlaps(earlier: Tiling, plan: PlanReader): Steps<Tiling> 
   const overlaps = earlier.overlaps.filter(({ standIds }) =>
     standIds.every((id) => checked.has(id)),
   );
-  const unchecked = stands.filter(({ id }) => !checked.has(id));
+  // From south to north, so that only a narrow belt of boundaries is kept parsed.
+  const unchecked = stands.filter(({ id }) => !checked.has(id)).sort((a, b) => a.box[1] - b.box[1]);
+  const parsed = new Map<Stand, Boundary | undefined>();
+  const boundaryOf = (stand: Stand) =>
+    parsed.get(stand) ?? parsed.set(stand, plan.boundary(stand.id)).get(stand);
   const round = Math.max(LEAST_ROUND, stands.length / 10);
   search: for (const stand of unchecked.slice(0, round)) {
     const near = index
@@ -110,13 +114,14 @@ export function* findOverlaps(earlier: Tiling, plan: PlanReader): Steps<Tiling> 
       );
     yield;
     try {
-      for (const overlap of overlapsOf(stand, near, plan)) {
+      for (const overlap of overlapsOf(stand, near, boundaryOf)) {
         if (overlap && overlaps.push(overlap) >= MOST_OVERLAPS) break search;
         yield;
       }
     } catch (error) {
       if (!(error instanceof ReshapeError)) throw error;
     }
+    parsed.delete(stand);
     // One that was changed during a pause is looked at again the next time.
     const isCurrent = [stand, ...near].every((each) => plan.get('stand', each.id) === each);
     checked.set(stand.id, isCurrent ? outlineDigest(stand) : '');
