@@ -52,9 +52,13 @@ export async function weigh(requests: Requests, basemap: Basemap, cover: TileCov
     return sumOf(images, (image) => image && image.length / images.length);
   }
   try {
-    const lowest = Math.max(basemap.minZoom, basemap.maxZoom - ZOOMS_TO_TRY);
-    for (let maxZoom = basemap.maxZoom; maxZoom >= lowest; maxZoom--) {
-      const [top, next = 0] = await Promise.all([meanAt(maxZoom), meanAt(maxZoom - 1)]);
+    const zooms = Math.min(ZOOMS_TO_TRY, basemap.maxZoom - basemap.minZoom) + 1;
+    const down = Array.from({ length: zooms + 1 }, (_, step) => basemap.maxZoom - step);
+    const means = await Promise.all(down.slice(0, 2).map(meanAt));
+    if (means[0] === undefined) means.push(...(await Promise.all(down.slice(2).map(meanAt))));
+    for (let step = 0; step < zooms; step++) {
+      const [top, next = 0] = means.slice(step);
+      const maxZoom = basemap.maxZoom - step;
       // Three in four of all tiles are of the top zoom.
       if (top !== undefined)
         return { basemap: { ...basemap, maxZoom, tileBytes: 0.75 * top + 0.25 * next } };
