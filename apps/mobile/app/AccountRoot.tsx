@@ -1,5 +1,6 @@
 import { useEffect, useState, type ComponentProps } from 'react';
 import { useNewsToasts } from '@/components/authority/AuthorityNotices';
+import { loadMap } from '@/components/map/MapCanvas';
 import { useConflictPrompt } from '@/components/sync/useConflictPrompt';
 import { useTrackRecovery } from '@/stores/field/track';
 import { loadPlace } from '@/stores/place';
@@ -10,6 +11,8 @@ import { RootNavigator } from './RootNavigator';
 export function AccountRoot() {
   const [place, setPlace] = useState<ComponentProps<typeof RootNavigator>>();
   useEffect(() => void loadPlace().then(setPlace, () => setPlace({})), []);
+  // Its workers start while a plan is being chosen or read.
+  useEffect(() => void loadMap(), []);
   if (!place) return <OpeningScreen />;
   return (
     <>

@@ -1,6 +1,5 @@
 import { useValue } from '@legendapp/state/react';
 import { middleOf } from '@tallmo/domain/geo/geometry';
-import { MOST_WITHOUT_SPECKS } from '@tallmo/domain/maps/specks';
 import { viewOfBox, type CameraView, type Viewport } from '@tallmo/domain/maps/viewport';
 import { holdLongWork, type PlanView } from '@tallmo/replica';
 import { useLayoutEffect, useRef, useState } from 'react';
@@ -25,6 +24,7 @@ import { mapsRead$ } from '@/stores/maps';
 import { useFromPlan, usePlanView } from '@/stores/plan';
 import { plans$ } from '@/stores/plans';
 
+const LARGE_PLAN_STANDS = 1_000;
 const LONGEST_FIRST_DRAW_MS = 3_000;
 
 export function MapTab() {
@@ -33,7 +33,7 @@ export function MapTab() {
   const release = useRef<() => void>(undefined);
   // The checks of a large plan take seconds, and the map would have to take turns with them.
   useLayoutEffect(() => {
-    if (!view || view.list('stand').length <= MOST_WITHOUT_SPECKS) return;
+    if (!view || view.list('stand').length < LARGE_PLAN_STANDS) return;
     return (release.current = holdLongWork(LONGEST_FIRST_DRAW_MS));
   }, [view]);
   return (

@@ -41,7 +41,6 @@ export function BrowserMap(props: CanvasProps) {
     const map = new maplibre.Map({
       container: container.current as HTMLDivElement,
       ...latest.current.initialView,
-      style: { ...latest.current.mapStyle, sources: {}, layers: [] } as maplibre.StyleSpecification,
       // The address bar holds the view, so a place can be copied from it or typed into it.
       hash: 'map',
       transformRequest,
@@ -57,8 +56,8 @@ export function BrowserMap(props: CanvasProps) {
     const setBusy = (busy: boolean) => void (map.getCanvas().ariaBusy = String(busy));
     setBusy(true);
 
+    const paint = stylePainter(map, latest.current.mapStyle);
     map.once('style.load', () => {
-      const paint = stylePainter(map);
       update.current = () => {
         const { mapStyle, images, doubleTapZooms } = latest.current;
         setBusy(true);

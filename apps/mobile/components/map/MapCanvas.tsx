@@ -15,6 +15,9 @@ import { StyleSheet } from 'react-native';
 import { mapZoom } from '@/constants/map';
 import type { Canvas, CanvasProps, MapStyle } from '@/helpers/mapStyle';
 
+/** On a phone it is part of the app. */
+export const loadMap = async () => {};
+
 const viewOf = ({ center, zoom, bearing }: CameraView): CameraView => ({ center, zoom, bearing });
 
 const canvasOf = (map: MapRef, camera: CameraRef): Canvas => ({

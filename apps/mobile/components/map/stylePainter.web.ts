@@ -16,7 +16,7 @@ const textsOf = ({ sources }: MapStyle) =>
 function withoutData(style: MapStyle): StyleSpecification {
   const texts = textsOf(style);
   return {
-    version: 8,
+    ...style,
     layers: style.layers.map((layer) =>
       'source' in layer && texts.has(layer.source)
         ? { ...layer, 'source-layer': layer.source }
@@ -32,13 +32,17 @@ function withoutData(style: MapStyle): StyleSpecification {
 }
 
 /**
- * Gives a function that brings the map in line with a style. MapLibre's own `setStyle` would copy
- * and compare every coordinate each time, so data is compared here, by identity.
+ * Starts the map on a style. Gives a function that, once that has loaded, brings it in line with
+ * another. `setStyle` would copy and compare every coordinate each time, so data is compared here.
  */
-export function stylePainter(map: WebMap) {
-  let painted: MapStyle = { version: 8, sources: {}, layers: [] };
+export function stylePainter(map: WebMap, first: MapStyle) {
+  let painted = withoutData(first);
+  let filled: MapStyle['sources'] = {};
   let known: MapImages = {};
   const followTexts = tiledSources(map);
+  followTexts(textsOf(first));
+  // Layer by layer, MapLibre would check the whole style for each.
+  map.setStyle(painted, { validate: false });
 
   map.setMissingStyleImageResolver(async (name) => {
     const image = known[name];
@@ -49,16 +53,16 @@ export function stylePainter(map: WebMap) {
 
   return (style: MapStyle, images: MapImages) => {
     known = images;
+    const next = withoutData(style);
     // Each command is named after the method of the map that carries it out.
-    for (const { command, args } of diff(withoutData(painted), withoutData(style))) {
+    for (const { command, args } of diff(painted, next)) {
       Reflect.apply(Reflect.get(map, command), map, args);
     }
     followTexts(textsOf(style));
     for (const [id, source] of Object.entries(style.sources)) {
       if (source.type !== 'geojson' || typeof source.data === 'string') continue;
-      if (source !== painted.sources[id])
-        void map.getSource<GeoJSONSource>(id)?.setData(source.data);
+      if (source !== filled[id]) void map.getSource<GeoJSONSource>(id)?.setData(source.data);
     }
-    painted = style;
+    [painted, filled] = [next, style.sources];
   };
 }

@@ -1,5 +1,6 @@
 import { useValue } from '@legendapp/state/react';
 import { extentOf, type Box, type LonLat } from '@tallmo/domain/geo/geometry';
+import { isTooWide } from '@tallmo/domain/geo/validity';
 import { t } from '@tallmo/domain/language';
 import { withoutStrays } from '@tallmo/domain/maps/offlineArea';
 import {
@@ -66,8 +67,9 @@ export const camera = {
 
 /** What the map shows as the whole plan. */
 export function planExtent(stands: readonly Stand[]): Box | undefined {
-  const { sound } = withoutStrays(stands);
-  return stands[0] && extentOf(sound[0] ? sound : stands);
+  const whole = stands[0] && extentOf(stands);
+  const sound = whole && isTooWide(whole) ? withoutStrays(stands).sound : [];
+  return sound[0] ? extentOf(sound) : whole;
 }
 
 /** Draws again with every frame of a move, so keep the component small. */
