@@ -97,7 +97,7 @@ export function useLeaveForMap(form: NoteForm | undefined) {
 
   const resume = useEffectEvent(() => {
     if (!form) return;
-    dropMapRequest();
+    if (mapRequest$.peek()) dropMapRequest();
     const carried = carried$.peek();
     if (carried && dequal(carried.params, params)) {
       form.change(carried.draft);

@@ -5,6 +5,8 @@ import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { nextOperationText, speciesText } from '@tallmo/domain/register/columns';
 import type { StandFacts } from '@tallmo/domain/register/standQuery';
+import { dequal } from 'dequal';
+import { memo } from 'react';
 import { StyleSheet } from 'react-native';
 import { Card } from '@/components/kit/Card';
 import { Icon } from '@/components/kit/Icon';
@@ -27,9 +29,6 @@ interface Props {
 }
 
 export function StandCard({ stand, facts, selected, onPress }: Props) {
-  const { ageYears, volumeM3Ha } = projected(stand, facts.season);
-  const operation = nextOperationText(stand, facts);
-  const badges = badgesOf(stand.id, facts);
   return (
     <Touchable
       role={selected === undefined ? 'button' : 'checkbox'}
@@ -37,42 +36,62 @@ export function StandCard({ stand, facts, selected, onPress }: Props) {
       onPress={onPress}
       style={styles.card}
     >
-      <Card>
-        <Stack gap="xs">
-          <Stack row>
-            <Text variant="heading" style={styles.fill}>
-              {t('Stand {{stand}}', { stand: facts.nameOf(stand) })}
-            </Text>
-            <Text variant="label">{formatArea(stand.areaHa)}</Text>
-            {selected === undefined ? (
-              <Icon icon={faChevronRight} size="xs" tone="muted" />
-            ) : (
-              <Tick on={selected} />
-            )}
-          </Stack>
-          <Stack row gap="sm">
-            <Stack aria-hidden style={styles.bar}>
-              <SpeciesBar mix={stand.species} legend={false} thin />
-            </Stack>
-            <DetailText style={styles.fill}>
-              {dotted(
-                speciesText(stand),
-                ageYears !== null && unbroken(formatQuantity(ageYears, t('years'))),
-                volumeM3Ha !== null && unbroken(formatQuantity(Math.round(volumeM3Ha), t('m³/ha'))),
-              )}
-            </DetailText>
-          </Stack>
-          {(!!operation || badges.length > 0) && (
-            <Stack row wrap gap="xs">
-              <StandBadges badges={badges} />
-              {!!operation && <Tag label={operation} />}
-            </Stack>
-          )}
-        </Stack>
-      </Card>
+      <Face
+        stand={projected(stand, facts.season)}
+        name={facts.nameOf(stand)}
+        operation={nextOperationText(stand, facts)}
+        badges={badgesOf(stand.id, facts)}
+        selected={selected}
+      />
     </Touchable>
   );
 }
+
+interface FaceProps extends Pick<Props, 'stand' | 'selected'> {
+  name: string;
+  operation?: string;
+  badges: ReturnType<typeof badgesOf>;
+}
+
+// Any stand's edit renews the facts of all, and changes the face of one.
+const Face = memo(function Face({ stand, name, operation, badges, selected }: FaceProps) {
+  const { ageYears, volumeM3Ha } = stand;
+  return (
+    <Card>
+      <Stack gap="xs">
+        <Stack row>
+          <Text variant="heading" style={styles.fill}>
+            {t('Stand {{stand}}', { stand: name })}
+          </Text>
+          <Text variant="label">{formatArea(stand.areaHa)}</Text>
+          {selected === undefined ? (
+            <Icon icon={faChevronRight} size="xs" tone="muted" />
+          ) : (
+            <Tick on={selected} />
+          )}
+        </Stack>
+        <Stack row gap="sm">
+          <Stack aria-hidden style={styles.bar}>
+            <SpeciesBar mix={stand.species} legend={false} thin />
+          </Stack>
+          <DetailText style={styles.fill}>
+            {dotted(
+              speciesText(stand),
+              ageYears !== null && unbroken(formatQuantity(ageYears, t('years'))),
+              volumeM3Ha !== null && unbroken(formatQuantity(Math.round(volumeM3Ha), t('m³/ha'))),
+            )}
+          </DetailText>
+        </Stack>
+        {(!!operation || badges.length > 0) && (
+          <Stack row wrap gap="xs">
+            <StandBadges badges={badges} />
+            {!!operation && <Tag label={operation} />}
+          </Stack>
+        )}
+      </Stack>
+    </Card>
+  );
+}, dequal);
 
 const styles = StyleSheet.create({
   card: { borderRadius: radius.card },
