@@ -36,6 +36,7 @@ export function watchOverlaps(
   }
 
   const search = coalesce(async () => {
+    await pause();
     for (let done = false; !done;) {
       const earlier = (tiling ??= (await shelf.get(KEY)) ?? UNCHECKED);
       tiling = await inSlices(findOverlaps(earlier, view), pause);
