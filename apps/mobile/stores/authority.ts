@@ -12,7 +12,7 @@ import { NO_SURVEY } from '@tallmo/domain/authority/survey';
 import { inUserLanguage, SWEDISH_CATALOGUE } from '@tallmo/domain/authority/swedishLayers';
 import type { Stand } from '@tallmo/domain/records/stand';
 import type { PlanEntry, PlanLayers } from '@tallmo/replica';
-import { useEffect, useMemo, useState } from 'react';
+import { useDeferredValue, useEffect, useMemo, useState } from 'react';
 import { layers$, maps } from './maps';
 import { openView, planView$, usePlanView, useRecords } from './plan';
 import { useOffline } from './sync';
@@ -89,7 +89,8 @@ export function useProtections(): Protections {
 /** The ids of the stands known to overlap a layer. It is empty only if every stand is clear. */
 export function useProtectedStands(stands: readonly Stand[]): ReadonlySet<string> | null {
   const view = usePlanView();
-  const evidence = useEvidence();
+  // The open stand warns first, and the list behind it catches up after.
+  const evidence = useDeferredValue(useEvidence());
   const { findings } = evidence.survey;
   const overlapped = useMemo(
     () => new Set(Object.keys(findings).filter((id) => warns(findings[id]))),
