@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
-import { overlapWords, warningsOf } from '@tallmo/domain/authority/protection';
+import { overlapWords, protectionOf, warningsOf } from '@tallmo/domain/authority/protection';
+import { digest } from '@tallmo/domain/digest';
 import { formatDate } from '@tallmo/domain/figures';
 import { expect, test } from 'vitest';
 import { change, push } from '../../../apps/server/test/support/plans';
@@ -45,6 +46,29 @@ test('layers, toggles and warnings last through a restart with no network', asyn
   expect(await says(phone, '18')).toBe('clear');
   expect((await phone.plan.areasInReach('all')).size).toBe(4);
   expect((await phone.plan.areasInReach('shown')).size).toBe(2);
+});
+
+test('a stand that 0.2.0 has checked stays checked after an edit', async () => {
+  const phone = await checkedPhone();
+  const { replica, view } = phone.device;
+  const shelf = replica.planShelf(view.planId);
+  const { patches, findings } = await shelf.get('authority/survey');
+  for (const id in findings) findings[id].shape = digest(view.boundaryText(id));
+  await shelf.put('authority/survey', { patches, findings });
+  await phone.restart({ offline: true });
+  phone.openPlan();
+  await phone.plan.surveyor.check(phone.device.view);
+
+  const ref = { planId: view.planId, entity: 'stand', id: phone.stand('18').id };
+  await phone.device.replica.save([{ op: 'update', ref, fields: { ageYears: 321 } }]);
+  const { patches: held, surveyor } = phone.plan;
+  const evidence = {
+    layers: phone.layers.catalogue.layers,
+    patches: held,
+    survey: surveyor.survey,
+  };
+  expect(protectionOf(phone.stand('18'), phone.device.view, evidence).state).toBe('clear');
+  expect([await says(phone, '12'), surveyor.news]).toEqual([COVERED, []]);
 });
 
 test.each([

@@ -30,9 +30,11 @@ export interface Finding {
 export interface Survey {
   patches: Patches;
   findings: Record<string, Finding>;
+  /** Without it, as 0.2.0 stored them, the findings' shapes have yet to become checksums. */
+  hasChecksums?: true;
 }
 
-export const NO_SURVEY: Survey = { patches: {}, findings: {} };
+export const NO_SURVEY: Survey = { patches: {}, findings: {}, hasChecksums: true };
 
 export interface Stands {
   list(entity: 'stand'): readonly Stand[];
@@ -72,6 +74,7 @@ const fitsLayers = (survey: Pick<Survey, 'patches'>, patches: Patches) =>
 
 export function isUpToDate(survey: Survey, stands: Stands, patches: Patches): boolean {
   return (
+    !!survey.hasChecksums &&
     Object.keys(survey.findings).length === stands.list('stand').length &&
     Object.keys(survey.patches).join() === Object.keys(patches).join() &&
     fitsLayers(survey, patches) &&
@@ -123,12 +126,13 @@ export function* resurvey(
   function survey(stand: Stand, text: string): Finding {
     const before = earlier.findings[stand.id];
     const isUntouched = before && hasStamp(stand, before.stamp);
-    if (isUntouched && isAllSame) return before;
+    const knownShape = isUntouched && earlier.hasChecksums && before.shape;
+    if (knownShape && isAllSame) return before;
     const { box } = stand;
     let parsed: Surface | undefined;
     const surface = () => (parsed ??= { box, polygons: polygonsIn(text) });
-    const shape = isUntouched ? before.shape : checksumOf(surface().polygons);
-    const isKept = shape === before?.shape;
+    const shape = knownShape || checksumOf(surface().polygons);
+    const isKept = before && (isUntouched || shape === before.shape);
     const finding: Finding = { stamp: stampOf(stand), shape };
     const cells = piecesAround(box).map((piece) => piece[0]);
     const layers = (layersByCells[cells.join()] ??= layersIn(cells));
@@ -173,12 +177,12 @@ export function* resurvey(
     const text = stands.boundaryText(id);
     if (stand && text) findings[id] = survey(stand, text);
   }
-  return { patches, findings };
+  return { patches, findings, hasChecksums: true };
 }
 
 /** The survey once the user has acknowledged what is no longer registered in these stands. */
-export function acknowledged({ patches, findings }: Survey, standIds: string[]): Survey {
-  const rest = { ...findings };
+export function acknowledged(survey: Survey, standIds: string[]): Survey {
+  const rest = { ...survey.findings };
   for (const id of standIds) if (rest[id]) rest[id] = { ...rest[id], withdrawn: undefined };
-  return { patches, findings: rest };
+  return { ...survey, findings: rest };
 }
