@@ -6,6 +6,9 @@ import {
   formatQuantity,
   parseTypedNumber,
 } from '../src/figures';
+import { field } from '../src/records/field';
+import { standKind } from '../src/records/stand';
+import { cellWords } from '../src/wording/fields';
 
 test.each([
   ['1,5', 1.5],
@@ -41,4 +44,10 @@ test('figures read as the plan shows them', () => {
     '1 year',
     '100 years',
   ]);
+});
+
+test('a table keeps a decimal, unless the description says otherwise', () => {
+  const { volumeM3Ha } = standKind.fields;
+  const cells = [field.decimal('Slope', 0, 100), volumeM3Ha].map((one) => cellWords(one, 7.6));
+  expect(cells).toEqual(['7.6', '8']);
 });

@@ -42,7 +42,11 @@ export function RegisterTable({ stands, all, facts, sort, onSort, ...table }: Pr
   const cellsOf = useCallback(
     (stand: Stand) =>
       columns.map((key) => (
-        <View key={key} role={key === 'number' ? 'rowheader' : 'cell'} style={cellStyle(key)}>
+        <View
+          key={key}
+          role={key === 'number' ? 'rowheader' : 'cell'}
+          style={cellStyle(key, columns)}
+        >
           {key === 'number' && selectedIds && <Tick on={selectedIds.has(stand.id)} />}
           {key === 'species' && stand.species && (
             <Swatch color={species[mainSpecies(stand.species)]} />
@@ -94,7 +98,7 @@ function ColumnHeads({ columns, sort, onSort }: ColumnHeadsProps) {
             aria-label={label}
             aria-sort={sorted ? direction : undefined}
             onPress={() => onSort({ by, descending: sorted && !sort.descending })}
-            style={cellStyle(by)}
+            style={cellStyle(by, columns)}
           >
             <Text
               variant="caption"
@@ -143,7 +147,12 @@ function columnsFitting(width: number, stands: readonly Stand[]): ColumnKey[] {
   return COLUMN_KEYS.filter((key) => key === 'number' || fitting.includes(key));
 }
 
-const cellStyle = (key: ColumnKey): ViewStyle => ({
+function followsFigure(key: ColumnKey, columns: ColumnKey[]) {
+  const before = columns[columns.indexOf(key) - 1];
+  return !COLUMNS[key].numeric && before && COLUMNS[before].numeric;
+}
+
+const cellStyle = (key: ColumnKey, columns: ColumnKey[]): ViewStyle => ({
   flexBasis: widthOf(key),
   flexGrow: widthOf(key),
   flexShrink: 1,
@@ -151,8 +160,8 @@ const cellStyle = (key: ColumnKey): ViewStyle => ({
   alignItems: 'center',
   gap: space.xs,
   paddingHorizontal: space.xs + space.xxs,
-  // Parts the first column of words from the figures that end just before it.
-  marginLeft: key === 'species' || key === 'landClass' ? '2%' : 0,
+  // Parts a column of words from the figures that end just before it.
+  marginLeft: followsFigure(key, columns) ? '2%' : 0,
 });
 
 const styles = StyleSheet.create({ text: { flexShrink: 1, fontVariant: ['tabular-nums'] } });

@@ -60,7 +60,7 @@ export const field = {
   of,
   whole: (label: string, min: number, max: number) => of('whole', label, whole(min, max)),
   decimal: (label: string, min: number, max: number, details?: Details & { default?: number }) =>
-    of('decimal', label, decimal(min, max), details),
+    of('decimal', label, decimal(min, max), { decimals: 1, ...details }),
   code: (label: string) => of('code', label, text(40).trim()),
   choice: <Value extends string>(
     label: string,

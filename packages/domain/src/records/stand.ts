@@ -84,13 +84,13 @@ export const standKind = defineKind({
     heightM: optional(field.decimal(t('Height'), 0, 120), {
       shortLabel: t('Height', { context: 'short' }),
       unit: 'm',
-      decimals: 1,
       prominent: true,
       columnNames: 'height medelhojd meanheight hojd',
     }),
     volumeM3Ha: optional(field.decimal(t('Volume', { context: 'perHectare' }), 0, 5_000), {
       shortLabel: t('Volume', { context: 'short' }),
       unit: t('m³/ha'),
+      decimals: 0,
       prominent: true,
       columnNames: 'volume volym virkesforrad virkesforr m3skha m3ha vol',
     }),
@@ -115,10 +115,12 @@ export const standKind = defineKind({
     }),
     diameterCm: optional(field.decimal(t('Diameter'), 0, 500), {
       unit: 'cm',
+      decimals: 0,
       columnNames: 'diameter meandiameter medeldiameter meddiam medeldiam dgv diam',
     }),
     basalAreaM2Ha: optional(field.decimal(t('Basal area'), 0, 200), {
       unit: 'm²/ha',
+      decimals: 0,
       columnNames: 'basalarea grundyta gyta',
     }),
     stemsHa: optional(field.whole(t('Stems'), 0, 1_000_000), {
@@ -127,7 +129,6 @@ export const standKind = defineKind({
     }),
     growthM3Ha: optional(field.decimal(t('Yearly growth'), 0, 100), {
       unit: t('m³/ha'),
-      decimals: 1,
       shortLabel: t('Growth'),
       columnNames: 'yearlygrowth arligtillvaxt growth tillvaxt',
     }),

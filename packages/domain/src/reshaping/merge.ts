@@ -6,18 +6,19 @@ import { LIMITS } from '../limits';
 import { groupBy, recordOf, sumOf } from '../lists';
 import { operationVolume } from '../operations';
 import { isFigure } from '../records/field';
-import { PLAIN_FIELDS, standKind, type StandFields } from '../records/stand';
+import { PLAIN_FIELDS, standKind, type PlainField, type StandFields } from '../records/stand';
 import { mixFromAmounts, mixOf } from '../species';
 import { hasNoTrees, isClassedBare } from '../standClasses';
 import type { Held, IdFor, Rework } from './rework';
 
 /** No mean can be taken of these, so the user is asked where they differ. */
-const CHOSEN_FIELDS = ['goalClass', 'landClass', 'lot'] as const;
-type ChosenField = (typeof CHOSEN_FIELDS)[number];
+const CHOSEN_FIELDS = PLAIN_FIELDS.filter(
+  (name) => !isFigure(standKind.fields[name]) && name !== 'siteIndex' && name !== 'devClass',
+);
 
 export interface Merge {
   standIds: string[];
-  chosen?: Partial<Pick<StandFields, ChosenField>>;
+  chosen?: Partial<Pick<StandFields, PlainField>>;
   /** The keys of the proposals to leave out. */
   dropped?: string[];
 }

@@ -3,7 +3,7 @@ import { polygonsOf } from '@tallmo/domain/geo/geometry';
 import { listOf, t } from '@tallmo/domain/language';
 import { toggled } from '@tallmo/domain/lists';
 import { proposalWords } from '@tallmo/domain/proposals';
-import { standKind, type Stand } from '@tallmo/domain/records/stand';
+import { standKind, type PlainField, type Stand } from '@tallmo/domain/records/stand';
 import { mergeQuestions, type Merge } from '@tallmo/domain/reshaping/merge';
 import { Rework } from '@tallmo/domain/reshaping/rework';
 import { valueWords } from '@tallmo/domain/wording/fields';
@@ -29,11 +29,16 @@ import { replica } from '@/stores/replica';
 
 const TITLE = t('Merge stands');
 
-const QUESTIONS = {
+const QUESTIONS: Partial<Record<PlainField, string>> = {
   goalClass: t('The stands have different goal classes. Which should hold?'),
   landClass: t('The stands have different land classes. Which should hold?'),
   lot: t('The stands are in different lots. Which should it be in?'),
 };
+const questionOn = (field: PlainField) =>
+  QUESTIONS[field] ??
+  t('{{field}} differs between the stands. Which should hold?', {
+    field: standKind.fields[field].label,
+  });
 
 /** The stand that a merge would give, and what must be decided first. */
 export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
@@ -102,7 +107,7 @@ export function MergeSheet({ route, navigation }: ScreenProps<'MergeStands'>) {
     >
       {choices.map(({ field, values }) => (
         <Card key={field}>
-          <Text variant="label">{QUESTIONS[field]}</Text>
+          <Text variant="label">{questionOn(field)}</Text>
           <ChoiceChips
             label={standKind.fields[field].label}
             options={values.map((value) => ({
