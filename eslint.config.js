@@ -16,11 +16,15 @@ const PLATFORM = {
 };
 const REPLICA = { regex: '^@tallmo/replica|/replica/', message: 'The replica is for devices.' };
 const SERVER = { regex: '^(node:|@tallmo/server)|/server/src/', message: 'A phone has no Node.' };
+const INSIDES = { regex: '/packages/', message: 'Import a package by its name.' };
 const MOBILE = { regex: '^@tallmo/mobile|/mobile/', message: 'The server never imports the app.' };
-const RAW_IO = {
-  regex: '^(axios|expo-sqlite)$',
-  message: 'A screen never calls axios or SQL. Go through a store or a service.',
+const RAW_IO = { regex: '^(axios|expo-sqlite)$', message: 'Only a service calls axios or SQL.' };
+const STORED_OR_FETCHED = {
+  regex: '/services/(httpClient|database|transport)$',
+  allowImportNames: ['errorMessage'],
+  message: 'A component reads and sends through a store.',
 };
+const NAVIGATION = { regex: '^@react-navigation/', message: 'Only screens know of navigation.' };
 const PHONE_ONLY = {
   regex: '^react-native-(reanimated|keyboard-controller)',
   message: 'The web build leaves it out. Use kit/motion or kit/keyboard.',
@@ -38,16 +42,23 @@ const above = (room) => ({
   regex: `^(@/|(\\.\\./)+)(${ROOMS.slice(0, ROOMS.indexOf(room)).join('|')})/`,
   message: `Imports point one way: ${ROOMS.join(' → ')}.`,
 });
-const inRoom = (room, ...patterns) =>
-  forbid([`apps/mobile/${room}/**/*.{ts,tsx}`], SERVER, above(room), ...patterns);
+const inRoom = (room, patterns, files = '**/*.{ts,tsx}') =>
+  forbid([`apps/mobile/${room}/${files}`], SERVER, INSIDES, above(room), ...patterns);
 
 const LOOSE_TEXT = {
   selector:
     'JSXElement:not([openingElement.name.name=/Text$/]) > :matches(JSXText[value=/\\S/], JSXExpressionContainer[expression.value=type(string)])',
   message: 'On a phone, text outside <Text> is an error.',
 };
+const LOADS_ELSEWHERE = {
+  selector:
+    ':matches(ImportExpression, CallExpression[callee.name=require]) > Literal[value=/^(@|\\.\\.)\\W(?!assets)/]',
+  message: 'Use `import … from` for another folder, so that its direction is checked.',
+};
+const SUBSCRIBES = /^(observe|when|onChange|listen|subscribe|add(Event)?Listener|setInterval)$/;
+const SUBSCRIPTION = `CallExpression:matches([callee.name=${SUBSCRIBES}], [callee.property.name=${SUBSCRIBES}])`;
 const RUNS_ON_IMPORT = {
-  selector: 'Program > ExpressionStatement',
+  selector: `Program > ExpressionStatement, ${SUBSCRIPTION}:not(:function *)`,
   message: 'Nothing starts by being imported. Export a Store, and list it in app/scopes.ts.',
 };
 
@@ -95,10 +106,13 @@ export default defineConfig(
   forbid(['packages/replica/**'], PLATFORM),
   forbid(['apps/server/**/*.ts'], REPLICA, MOBILE),
   forbid(['apps/mobile/**/*.{ts,tsx}'], SERVER),
-  ...['app', 'components', 'helpers', 'constants'].map((room) => inRoom(room, RAW_IO, PHONE_ONLY)),
-  inRoom('stores', PHONE_ONLY),
-  inRoom('services', PHONE_ONLY),
-  forbid(['apps/mobile/components/kit/{animator,keyboard}.ts'], SERVER),
+  inRoom('app', [PHONE_ONLY, RAW_IO]),
+  inRoom('components', [PHONE_ONLY, RAW_IO, STORED_OR_FETCHED]),
+  inRoom('components', [RAW_IO, STORED_OR_FETCHED], 'kit/{animator,keyboard}.ts'),
+  inRoom('services', [PHONE_ONLY, NAVIGATION]),
+  ...['stores', 'helpers', 'constants'].map((room) =>
+    inRoom(room, [PHONE_ONLY, RAW_IO, NAVIGATION]),
+  ),
   {
     files: ['apps/mobile/**/*.{js,ts,tsx}'],
     plugins: { 'react-hooks': reactHooks },
@@ -114,7 +128,7 @@ export default defineConfig(
     files: [`apps/mobile/{${ROOMS}}/**/*.{ts,tsx}`],
     // These only set up what they themselves make or load.
     ignores: ['**/BrowserMap.web.tsx', '**/httpClient.ts', '**/*.worker.ts'],
-    rules: { 'no-restricted-syntax': ['error', LOOSE_TEXT, RUNS_ON_IMPORT] },
+    rules: { 'no-restricted-syntax': ['error', LOOSE_TEXT, LOADS_ELSEWHERE, RUNS_ON_IMPORT] },
   },
   {
     files: ['apps/mobile/**/*.{ts,tsx}', 'packages/**/*.ts'],

@@ -3,7 +3,7 @@ import type { Organisation } from '@tallmo/domain/sharing';
 import { useEffect, useState } from 'react';
 import useSWR from 'swr';
 import { errorMessage } from '@/services/httpClient';
-import { organisations } from '@/services/sharing';
+import { organisations } from './sharing';
 import { plans$ } from './plans';
 import { replica } from './replica';
 import { session$ } from './session';

@@ -9,7 +9,7 @@ import { File, Paths } from 'expo-file-system';
 import { deleteDatabase, openDatabase } from '@/services/database';
 import { http, signRequests } from '@/services/httpClient';
 import { pickFile, requestImport } from '@/services/importFiles';
-import { planMembers } from '@/services/sharing';
+import { planMembers } from '@/stores/sharing';
 import { transportFor } from '@/services/transport';
 import { network, slowTo } from './support/network';
 

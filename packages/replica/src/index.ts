@@ -7,7 +7,7 @@ export { rescue } from './storage/rescue';
 export { Shelf } from './storage/shelf';
 
 export type { ActionLabel, RecordChange } from './queue/action';
-export type { Conflict, ConflictReading, Dispute, Outlined } from './queue/conflicts';
+export type { Conflict, ConflictReading, Dispute, StandBoundary } from './queue/conflicts';
 export type { Form, KeptDraft, WholeRecord } from './queue/form';
 export type { Choice } from './queue/resolve';
 export type { Edit, SaveLabel } from './queue/save';
@@ -23,7 +23,7 @@ export type { PlanEntity, PlanView, ViewChange } from './view/planView';
 export { standFeatures } from './view/planView';
 export { watchOverlaps, type PlanOverlaps } from './view/watchOverlaps';
 
-export { nextLookMs } from './photos/downloads';
+export type { PhotoLook } from './photos/downloads';
 export type { UnsentPhoto } from './photos/outbox';
 export type { Photos } from './photos/photos';
 export { photoPath, type PhotoPorts } from './photos/ports';

@@ -38,6 +38,22 @@ describe('sending', () => {
     expect(await their.find(key, 'thumbnail')).toContain(key);
   });
 
+  test('someone who waits for a photo gets it once it has been sent', async () => {
+    const { my, their, theirs, key } = await stuckPhoto();
+    await their.sync();
+    const looks: any[] = [];
+    const stop = their.photos.watch({ planId: theirs.view.planId, key }, 'full', async (look) => {
+      looks.push(look);
+      my.wire = undefined;
+      await my.photos.sendNow();
+      return typeof look === 'string';
+    });
+    await expect
+      .poll(() => looks, PATIENT)
+      .toEqual(['awaited', { path: expect.stringContaining(key) }]);
+    stop();
+  });
+
   test("an update moves the app's folder: a waiting photo is still sent", async () => {
     const { my, their, key } = await stuckPhoto();
     await my.restart(() => {

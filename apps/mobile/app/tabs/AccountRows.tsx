@@ -16,7 +16,7 @@ import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { PlanFates } from '@/components/sharing/PlanFates';
 import { languageChoice, restartIn } from '@/services/language';
-import { organisations } from '@/services/sharing';
+import { organisations } from '@/stores/sharing';
 import { plans$ } from '@/stores/plans';
 import { replica } from '@/stores/replica';
 import { session$ } from '@/stores/session';

@@ -12,9 +12,9 @@ import { Stack } from '@/components/kit/Stack';
 import { DetailText, Text } from '@/components/kit/Text';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
+import { ifOpen, type RecordForm } from '@/components/kit/useRecordForm';
 import { MapTool } from '@/components/map/MapTool';
 import { BOUNDARY_TOOL, stopShapeTool } from '@/stores/boundary/editing';
-import { ifOpen, type RecordForm } from '@/stores/drafts';
 
 interface Props {
   /** Names the panel to a screen reader. */

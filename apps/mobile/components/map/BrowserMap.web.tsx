@@ -13,8 +13,8 @@ maplibre.addProtocol('stored', readStored);
 maplibre.addProtocol('glyphs', readGlyphs);
 maplibre.addProtocol('shapes', readShapes);
 maplibre.setWorkerUrl('/maplibre/maplibre-gl-worker.mjs');
-// The worker starts while the plan is being read.
-maplibre.prewarm();
+
+export const startWorker = maplibre.prewarm;
 
 const viewOf = (map: maplibre.Map): CameraView => ({
   center: map.getCenter().toArray(),

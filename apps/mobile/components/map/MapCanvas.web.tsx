@@ -3,7 +3,12 @@ import { useEffect, useState } from 'react';
 import type { CanvasProps } from '@/helpers/mapStyle';
 
 /** MapLibre is a fifth of the app's script, so sign-in does not wait for it. */
-export const loadMap = () => import('./BrowserMap.web');
+export async function loadMap() {
+  const loaded = await import('./BrowserMap.web');
+  // It starts while the plan is being read.
+  loaded.startWorker();
+  return loaded;
+}
 
 // Suspense would hold the map back for 300 ms after its fallback.
 export function MapCanvas(props: CanvasProps) {

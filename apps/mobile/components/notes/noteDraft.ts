@@ -1,7 +1,7 @@
 import { asIs, readDraft, type Typed } from '@tallmo/domain/forms/readDraft';
 import type { Fields } from '@tallmo/domain/records/kinds';
 import type { Note } from '@tallmo/domain/records/note';
-import type { RecordForm } from '@/stores/drafts';
+import type { RecordForm } from '@/components/kit/useRecordForm';
 import { recordRef } from '@/stores/plan';
 import { snapshot } from '@/stores/snapshot';
 

@@ -8,7 +8,7 @@ import { TextField } from '@/components/kit/TextField';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { useDiscardGuard } from '@/components/kit/useDiscardGuard';
-import type { Added } from '@/services/sharing';
+import type { Added } from '@/stores/sharing';
 import type { ServerList } from '@/stores/serverList';
 
 interface Props {

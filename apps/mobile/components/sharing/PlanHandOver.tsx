@@ -4,7 +4,7 @@ import type { Person } from '@tallmo/domain/sharing';
 import type { PlanEntry } from '@tallmo/replica';
 import { confirm } from '@/components/kit/dialog';
 import { toast } from '@/components/kit/toast';
-import { handOverPlan, organisationMembers, planMembers } from '@/services/sharing';
+import { handOverPlan, organisationMembers, planMembers } from '@/stores/sharing';
 import { movePlansOnServer } from '@/stores/planNews';
 import { useServerList } from '@/stores/serverList';
 import { HandOverCard } from './HandOverCard';

@@ -11,7 +11,7 @@ import { optionsOf } from '@/components/kit/Select';
 import { DetailText } from '@/components/kit/Text';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
-import { planMembers } from '@/services/sharing';
+import { planMembers } from '@/stores/sharing';
 import { useServerList } from '@/stores/serverList';
 import { FromServer } from './FromServer';
 import { InviteCard } from './InviteCard';

@@ -3,7 +3,7 @@ import type { Organisation } from '@tallmo/domain/sharing';
 import type { PlanEntry } from '@tallmo/replica';
 import { choose, confirm } from '@/components/kit/dialog';
 import { toast } from '@/components/kit/toast';
-import { handOverPlan, planMembers } from '@/services/sharing';
+import { handOverPlan, planMembers } from '@/stores/sharing';
 import { movePlansOnServer } from '@/stores/planNews';
 import { updatePlan } from '@/stores/plans';
 import { session$ } from '@/stores/session';

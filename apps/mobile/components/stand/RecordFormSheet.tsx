@@ -16,8 +16,8 @@ import { Stack } from '@/components/kit/Stack';
 import { DetailText } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 import { useDiscardGuard } from '@/components/kit/useDiscardGuard';
+import { ifOpen, type RecordForm } from '@/components/kit/useRecordForm';
 import { toastUndoable } from '@/components/sync/undo';
-import { ifOpen, type RecordForm } from '@/stores/drafts';
 
 /** It saves by itself, and gives true if it did. */
 type Saver<E extends Entity, Draft> = (

@@ -2,7 +2,7 @@ import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { extentOf, polygonsOf } from '@tallmo/domain/geo/geometry';
 import { plural, t } from '@tallmo/domain/language';
 import { pictureOf } from '@tallmo/domain/maps/picture';
-import type { Conflict, Outlined } from '@tallmo/replica';
+import type { Conflict, StandBoundary } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { useMemo } from 'react';
 import { View } from 'react-native';
@@ -20,7 +20,7 @@ const FRAME = { width: 130, height: 130, margin: space.sm };
 
 /** Both results in one frame, around the stands that differ between them. */
 function draw({ mine, theirs }: BothResults) {
-  const measure = (stands: Outlined[], others: Outlined[]) =>
+  const measure = (stands: StandBoundary[], others: StandBoundary[]) =>
     stands.map((stand) => ({
       ...stand,
       ...boundaryFigures(stand.geometry),

@@ -1,5 +1,5 @@
 import type { PhotoSize } from '@tallmo/domain/notes/photos';
-import { nextLookMs } from '@tallmo/replica';
+import type { PhotoLook } from '@tallmo/replica';
 import { useEffect, useState } from 'react';
 import { files } from '@/services/files';
 import { useInForeground } from '../field/locationAccess';
@@ -7,15 +7,14 @@ import { usePlanView } from '../plan';
 import { useOffline } from '../sync';
 import { inPhotoFolder, photos } from './photos';
 
-/** `awaited`: its author has not uploaded it yet. `unreachable`: the server gave no answer. */
-export type ShownPhoto = { uri: string } | 'loading' | 'awaited' | 'unreachable';
+export type ShownPhoto = { uri: string } | 'loading' | Exclude<PhotoLook, object>;
 
 type Found = Exclude<ShownPhoto, object> | { uri: string; release(): void };
 
-async function look(planId: string, key: string, size: PhotoSize, isWanted: () => boolean) {
-  const path = await (await photos()).find({ planId, key }, size, isWanted);
-  return (path && (await files.open(inPhotoFolder(path)))) || 'awaited';
-}
+const opened = async (look: PhotoLook): Promise<Found> =>
+  typeof look === 'string'
+    ? look
+    : ((await files.open(inPhotoFolder(look.path)).catch(() => null)) ?? 'unreachable');
 
 /** A picture of the open plan. One that is not on the device is asked for while it is in view. */
 export function usePhoto(key: string, size: PhotoSize, screenShown: boolean): ShownPhoto {
@@ -30,21 +29,19 @@ export function usePhoto(key: string, size: PhotoSize, screenShown: boolean): Sh
   useEffect(() => {
     if (!planId || isShown) return;
     let stopped = false;
-    let timer: ReturnType<typeof setTimeout>;
-    const attempt = async (failures: number) => {
-      const next = await look(planId, key, size, () => !stopped).catch(
-        () => 'unreachable' as const,
-      );
-      if (stopped) return typeof next === 'object' ? next.release() : undefined;
-      setLatest({ wanted, found: next });
-      if (typeof next === 'object' || !inView) return;
-      const failed = next === 'unreachable' ? failures + 1 : 0;
-      timer = setTimeout(attempt, nextLookMs(failed), failed);
-    };
-    void attempt(0);
+    async function show(look: PhotoLook) {
+      const next = await opened(look);
+      if (!stopped) setLatest({ wanted, found: next });
+      else if (typeof next === 'object') next.release();
+      return inView && typeof next !== 'object';
+    }
+    const watching = photos().then(
+      (album) => album.watch({ planId, key }, size, show),
+      () => void show('unreachable'),
+    );
     return () => {
       stopped = true;
-      clearTimeout(timer);
+      void watching.then((stop) => stop?.());
     };
     // A connection that returns ends the wait.
   }, [planId, key, size, wanted, isShown, offline, inView]);

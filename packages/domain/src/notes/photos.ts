@@ -8,11 +8,12 @@ export const PHOTO_SIZES = Object.keys(PHOTO_EDGES) as PhotoSize[];
 /** A note may name any text, but only a UUID is ever made into a path or an address. */
 export const PHOTO_KEY = /^[0-9a-f]{8}(-[0-9a-f]{4}){3}-[0-9a-f]{12}$/;
 
-export type PhotoHolder = Partial<Pick<Note, 'photoKeys' | 'sketchMapKey'>>;
+export const PICTURE_FIELDS = ['photoKeys', 'sketchMapKey'] as const;
+export type PhotoHolder = Partial<Pick<Note, (typeof PICTURE_FIELDS)[number]>>;
 
 /** Every picture that a note, a change to one or a draft of one names. */
-export const pictureKeysOf = ({ photoKeys, sketchMapKey }: PhotoHolder): string[] =>
-  [...(photoKeys ?? []), sketchMapKey ?? ''].filter((key) => PHOTO_KEY.test(key));
+export const pictureKeysOf = (holder: PhotoHolder): string[] =>
+  PICTURE_FIELDS.flatMap((field) => holder[field] ?? []).filter((key) => PHOTO_KEY.test(key));
 
 export interface PhotoRef {
   planId: string;

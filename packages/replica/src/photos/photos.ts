@@ -113,7 +113,7 @@ export async function openPhotos(store: Store, syncer: Syncer, ports: PhotoPorts
       await write();
       await outbox.put(photo, 'held');
     },
-    find: photoDownloader(ports),
+    ...photoDownloader(ports, store.clock),
     /** The photos that a plan's notes name on the server. */
     keysOf: async (planId: string) => [...(await readUses(store, planId)).onServer],
     evict: (planId: string) => tidier.evict(planId),

@@ -1,4 +1,9 @@
-import { PHOTO_SIZES, pictureKeysOf, type PhotoHolder } from '@tallmo/domain/notes/photos';
+import {
+  PHOTO_SIZES,
+  PICTURE_FIELDS,
+  pictureKeysOf,
+  type PhotoHolder,
+} from '@tallmo/domain/notes/photos';
 import type { Store } from '../store';
 import type { Outbox } from './outbox';
 import { keyOfFile, photoPath, type PhotoPorts } from './ports';
@@ -29,12 +34,12 @@ export function pendingKeys({ queue }: Store, planId: string) {
   return keys;
 }
 
+const PICTURES = PICTURE_FIELDS.map((field) => `'${field}', json->'${field}'`).join();
+
 export function readUses(store: Store, planId: string): Promise<PhotoUses> {
   return store.db.read(async (sql) => {
     const [row] = await sql.all<{ notes: string }>(
-      `SELECT json_group_array(
-         json_object('photoKeys', json->'photoKeys', 'sketchMapKey', json->'sketchMapKey')
-       ) AS notes FROM (
+      `SELECT json_group_array(json_object(${PICTURES})) AS notes FROM (
          SELECT entity, plan_id, json FROM copies UNION ALL SELECT entity, plan_id, json FROM former
        ) WHERE entity = 'note' AND plan_id = ?`,
       [planId],

@@ -40,7 +40,7 @@ export interface Dispute extends Pick<RecordChange, 'ref' | 'planName' | 'standN
   onlyTheirs: string[];
 }
 
-export interface Outlined {
+export interface StandBoundary {
   id: string;
   number: string;
   geometry: Boundary;
@@ -59,7 +59,7 @@ export interface Conflict extends Dispute {
   orphans: RecordChange[];
   heir?: { id: string; number: string };
   /** We both changed an outline, so the choice is all or nothing. */
-  outlines?: { mine: Outlined[]; theirs: Outlined[]; unfit?: string; recipe?: Recipe };
+  outlines?: { mine: StandBoundary[]; theirs: StandBoundary[]; unfit?: string; recipe?: Recipe };
   /** A choice counts only for the changes, and the server's past, that it was made on. */
   changeId: string;
   epoch: string | undefined;
@@ -121,7 +121,7 @@ async function outlinesOf({ head, readPlan }: Case, { edits, unfit }: Refit) {
     const number = fields?.number ?? plan.get('stand', id)?.number;
     if (op === 'delete') mine.delete(id);
     else if (ref.entity === 'stand' && fields?.geometry) {
-      mine.set(id, { id, number, geometry: fields.geometry } as Outlined);
+      mine.set(id, { id, number, geometry: fields.geometry } as StandBoundary);
     }
   }
   return { mine: [...mine.values()], theirs, unfit, recipe: head.recipe };

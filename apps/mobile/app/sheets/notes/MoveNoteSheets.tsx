@@ -6,12 +6,12 @@ import { confirmOperation } from '@/components/authority/confirmOperation';
 import { Card } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { TextField } from '@/components/kit/TextField';
+import { useRecordForm } from '@/components/kit/useRecordForm';
 import { markMoved } from '@/components/notes/noteDraft';
 import { useStandUnder } from '@/components/notes/PlaceRow';
 import { StandChoice } from '@/components/notes/StandChoice';
 import { OperationFormFields } from '@/components/stand/OperationFormFields';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
-import { useRecordForm } from '@/stores/drafts';
 import { standById, useRecord } from '@/stores/plan';
 
 /** Its author may delete the note at any time. What has been typed can then still be saved. */

@@ -8,12 +8,12 @@ import { DateField } from '@/components/kit/DateField';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { SwitchRow } from '@/components/kit/SwitchRow';
 import { TextField } from '@/components/kit/TextField';
+import { ifOpen, useRecordForm } from '@/components/kit/useRecordForm';
 import { MapFields } from '@/components/notes/MapFields';
 import { useLeaveForMap } from '@/components/notes/mapRequest';
 import { noteDraftOf, openNoteForm$, readNote } from '@/components/notes/noteDraft';
 import { PhotosField, usePhotoAdding } from '@/components/notes/PhotosField';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
-import { ifOpen, useRecordForm } from '@/stores/drafts';
 
 const { fields } = noteKind;
 

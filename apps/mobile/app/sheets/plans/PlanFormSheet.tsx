@@ -14,8 +14,8 @@ import { TextField } from '@/components/kit/TextField';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { useDiscardGuard } from '@/components/kit/useDiscardGuard';
+import { useRecordForm, type RecordForm } from '@/components/kit/useRecordForm';
 import { DeletePlanRow } from '@/components/plans/DeletePlanRow';
-import { useRecordForm, type RecordForm } from '@/stores/drafts';
 import { markPlanRecent } from '@/stores/place';
 import { useOrganisations } from '@/stores/serverList';
 

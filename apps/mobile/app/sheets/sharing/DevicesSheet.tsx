@@ -10,7 +10,7 @@ import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { FromServer } from '@/components/sharing/FromServer';
 import { dotted, formatDay } from '@/helpers/format';
-import { devices } from '@/services/sharing';
+import { devices } from '@/stores/sharing';
 import { useServerList } from '@/stores/serverList';
 
 const nameOf = ({ name }: Device) => name ?? t('Unnamed device');

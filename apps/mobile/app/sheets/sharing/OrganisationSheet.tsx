@@ -20,7 +20,7 @@ import {
   confirmRemoval,
   currentPlans,
 } from '@/components/sharing/organisationQuestions';
-import { organisationMembers, organisations } from '@/services/sharing';
+import { organisationMembers, organisations } from '@/stores/sharing';
 import { movePlansOnServer } from '@/stores/planNews';
 import { useServerList } from '@/stores/serverList';
 

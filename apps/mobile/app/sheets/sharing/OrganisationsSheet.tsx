@@ -8,7 +8,7 @@ import { Sheet } from '@/components/kit/Sheet';
 import { FromServer } from '@/components/sharing/FromServer';
 import { OrganisationNameCard } from '@/components/sharing/OrganisationNameCard';
 import { dotted } from '@/helpers/format';
-import { organisations } from '@/services/sharing';
+import { organisations } from '@/stores/sharing';
 import { usePlans } from '@/stores/plans';
 import { useServerList } from '@/stores/serverList';
 

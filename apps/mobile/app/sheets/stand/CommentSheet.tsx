@@ -3,8 +3,8 @@ import { t } from '@tallmo/domain/language';
 import { Card } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { TextField } from '@/components/kit/TextField';
+import { useRecordForm } from '@/components/kit/useRecordForm';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
-import { useRecordForm } from '@/stores/drafts';
 import { standTitle, useRecord } from '@/stores/plan';
 
 const typedIn = ({ standId, text }: { standId: string; text: string }) => ({

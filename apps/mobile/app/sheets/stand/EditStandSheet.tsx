@@ -1,9 +1,9 @@
 import { readStand, standDraftOf } from '@tallmo/domain/forms/standDraft';
 import { t } from '@tallmo/domain/language';
 import type { ScreenProps } from '@/components/kit/navigation';
+import { useRecordForm } from '@/components/kit/useRecordForm';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { StandFormFields } from '@/components/stand/StandFormFields';
-import { useRecordForm } from '@/stores/drafts';
 import { standName, useRecord } from '@/stores/plan';
 
 export function EditStandSheet({ route }: ScreenProps<'EditStand'>) {

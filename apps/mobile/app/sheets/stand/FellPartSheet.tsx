@@ -21,10 +21,10 @@ import { Card } from '@/components/kit/Card';
 import { ChoiceChips } from '@/components/kit/Chip';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Notice } from '@/components/kit/Notice';
+import { ifOpen, useRecordForm, type RecordForm } from '@/components/kit/useRecordForm';
 import { OperationFormFields } from '@/components/stand/OperationFormFields';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { toastUndoable } from '@/components/sync/undo';
-import { ifOpen, useRecordForm, type RecordForm } from '@/stores/drafts';
 import { recordRef, standTitle, useRecord, useStandRecords } from '@/stores/plan';
 import { replica } from '@/stores/replica';
 

@@ -8,11 +8,11 @@ import { nextStandNumber } from '@tallmo/domain/standEdits';
 import { useEffect, useMemo, useState } from 'react';
 import { confirmTakings, workOut } from '@/components/boundary/reshaping';
 import type { ScreenProps } from '@/components/kit/navigation';
+import { useRecordForm, type RecordForm } from '@/components/kit/useRecordForm';
 import { markMoved } from '@/components/notes/noteDraft';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { StandFormFields } from '@/components/stand/StandFormFields';
 import { toastUndoable } from '@/components/sync/undo';
-import { useRecordForm, type RecordForm } from '@/stores/drafts';
 import { useRecord, useRecords } from '@/stores/plan';
 
 export function NewStandSheet({ route, navigation }: ScreenProps<'NewStand'>) {

@@ -13,11 +13,11 @@ import { openSplit } from '@/components/boundary/openTools';
 import { Card } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
+import { useRecordForm, type RecordForm } from '@/components/kit/useRecordForm';
 import { OperationFormFields } from '@/components/stand/OperationFormFields';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { timingOf, useOperations } from '@/components/stand/StandOperations';
 import { toastUndoable } from '@/components/sync/undo';
-import { useRecordForm, type RecordForm } from '@/stores/drafts';
 import { recordRef, standTitle, useRecord, whileHeld } from '@/stores/plan';
 import { replica } from '@/stores/replica';
 

@@ -6,7 +6,7 @@ import type {
   Organisation,
   OrganisationMember,
 } from '@tallmo/domain/sharing';
-import { http } from './httpClient';
+import { http } from '@/services/httpClient';
 
 export interface Added {
   /** False if the address was a member already. Then no mail is due. */
