@@ -1,6 +1,7 @@
 import { setImmediate } from 'node:timers/promises';
 
-const STRETCH_MS = 50;
+const STRETCH_SECONDS = 0.05;
+// By `process.uptime`, which costs a sixth of `performance.now`.
 let gaveWayAt = 0;
 
 /** Maps in order. Other requests are served in between, if that takes long. */
@@ -10,11 +11,11 @@ export async function mapGivingWay<Item, Result>(
 ): Promise<Result[]> {
   const results: Result[] = [];
   for (const item of items) {
-    if (performance.now() - gaveWayAt > STRETCH_MS) {
+    if (process.uptime() - gaveWayAt > STRETCH_SECONDS) {
       await setImmediate();
       // One immediate can follow the I/O that is being handled, with no look for more in between.
       await setImmediate();
-      gaveWayAt = performance.now();
+      gaveWayAt = process.uptime();
     }
     results.push(map(item));
   }
