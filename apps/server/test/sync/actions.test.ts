@@ -357,3 +357,19 @@ describe("a push's news", () => {
     expect(await pushFrom(editor, planId, '', changes)).toEqual(withoutNews);
   });
 });
+
+test('a long push logs each change once, and none of an action that was taken back', async () => {
+  const { owner, planId, standId, edit, make } = await scene();
+  const comment = () => make('comment', { standId, text: 'Wet' });
+  const comments = (count: number) => Array.from({ length: count }, comment);
+  const [before, after] = [comments(390), comments(230)];
+  const failing = action(...comments(20), edit(9, { ageYears: 1 }));
+  await push(owner, ...before, ...failing, ...after);
+
+  const { rows } = await server.pool.query(
+    'SELECT id, seq::int FROM changes WHERE plan_id = $1 AND seq > 4 ORDER BY seq',
+    [planId],
+  );
+  const logged = [...before, failing.at(-1), ...after];
+  expect(rows).toEqual(logged.map(({ id }, place) => ({ id, seq: place + 5 })));
+});

@@ -46,6 +46,8 @@ export interface Batch extends Sender {
   /** For the deletes that would take work which their author had not seen. */
   unseen: Map<OpenedChange, { count: number; seqs: number[] }>;
   log: LogEntry[];
+  /** How many of the log's entries PostgreSQL has been sent, and when it has stored them. */
+  logged: { count: number; stored?: Promise<unknown> };
   /** Each with the record as it was met. */
   conflicts: {
     change: OpenedChange;
@@ -73,6 +75,7 @@ export const emptyBatch = (
   setters: new Map(),
   unseen: new Map(),
   log: [],
+  logged: { count: 0 },
   conflicts: [],
 });
 
@@ -210,8 +213,10 @@ async function loadWholeStands(db: Queryable, batch: Batch, changes: OpenedChang
     met.add(stand);
   }
   const stands = [...needed];
-  const boundaries = await readBoundaries(db, stands);
-  const wholes = await readRecords(db, stands);
+  const [boundaries, wholes] = await Promise.all([
+    readBoundaries(db, stands),
+    readRecords(db, stands),
+  ]);
   stands.forEach((stand, place) =>
     Object.assign(stand, wholes[place], { boundary: boundaries[place] }),
   );

@@ -20,9 +20,28 @@ async function storeRecords(db: Queryable, batch: Batch): Promise<void> {
   await Promise.all([writeBoundaries(db, boundaries), saveCounters(db, moved)]);
 }
 
-/** The log is written out while PostgreSQL stores the records. A few statements do for any batch. */
+const LOGGED_AT_ONCE = 200;
+
+function sendLog(db: Queryable, batch: Batch) {
+  const { log, logged } = batch;
+  const stored = Promise.all([
+    logged.stored,
+    appendToLog(db, batch, batch.at, log.slice(logged.count)),
+  ]);
+  // Its failure is heard when the batch is written.
+  stored.catch(() => {});
+  batch.logged = { count: log.length, stored };
+  return stored;
+}
+
+/** Call between actions. PostgreSQL then stores a long push's log while the rest is judged. */
+export function logAhead(db: Queryable, batch: Batch): void {
+  if (batch.log.length - batch.logged.count >= LOGGED_AT_ONCE) void sendLog(db, batch);
+}
+
+/** A few statements do for any batch. */
 export const writeBatch = (db: Queryable, batch: Batch) =>
-  Promise.all([storeRecords(db, batch), appendToLog(db, batch, batch.at, batch.log)]);
+  Promise.all([storeRecords(db, batch), sendLog(db, batch)]);
 
 /** The plans whose extent or totals may have changed. */
 export function reshapedPlans(batch: Batch): Set<string> {

@@ -16,7 +16,7 @@ import { readEntries } from '../store/history';
 import { readSetters, type Sender } from '../store/log';
 import { answerAction } from './actions';
 import { changedRecords, headOf, loadBatch, type Batch } from './batch';
-import { commitBatch, reshapedPlans } from './commit';
+import { commitBatch, logAhead, reshapedPlans } from './commit';
 import { idAsSent, openActions } from './envelope';
 
 /** Each conflict repeats its whole record, so a small push could ask for a reply of gigabytes. */
@@ -130,7 +130,10 @@ export async function pushChanges(
       const { epoch, batch } = await loadBatch(db, push, push.seenEpoch, envelopes);
       batch.newsPlanId = pull?.planId;
       const results: ChangeResult[] = [];
-      for (const action of actions) results.push(...(await answerAction(batch, action)));
+      for (const action of actions) {
+        results.push(...(await answerAction(batch, action)));
+        logAhead(db, batch);
+      }
       await requireSendable(batch);
       const feeds = await commitBatch(db, batch);
       await keepWithinLimits(db, context, batch);

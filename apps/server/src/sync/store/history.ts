@@ -7,7 +7,7 @@ import {
   type Values,
 } from '@tallmo/domain/records/kinds';
 import type { HistoryEntry, HistoryReply } from '@tallmo/domain/sync/wire';
-import type { Queryable } from '../../db/pool';
+import { prepared, type Queryable } from '../../db/pool';
 import { PAGE_BYTES } from '../pull/page';
 import { AUTHORSHIP, type Sender } from './log';
 import { keyLists } from './records';
@@ -70,11 +70,10 @@ const ENTRIES = `
 
 /** Newest first. `brief` leaves out large values. */
 export async function readEntries(db: Queryable, planId: string, seqs: number[], brief = false) {
-  const { rows } = await db.query<HistoryEntry & { optional: Partial<HistoryEntry> }>(ENTRIES, [
-    planId,
-    seqs,
-    brief ? LARGE_VALUE_BYTES : null,
-  ]);
+  const { rows } = await db.query<HistoryEntry & { optional: Partial<HistoryEntry> }>(
+    prepared(ENTRIES),
+    [planId, seqs, brief ? LARGE_VALUE_BYTES : null],
+  );
   return rows.map(({ optional, details, ...entry }): HistoryEntry => ({
     ...entry,
     ...optional,
