@@ -1,4 +1,4 @@
-import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
+import { areaAndBox } from '@tallmo/domain/geo/boundaryFigures';
 import { roundDegrees, type Boundary } from '@tallmo/domain/geo/geometry';
 import { operationKind, OPERATION_TYPES } from '@tallmo/domain/records/operation';
 import { standKind } from '@tallmo/domain/records/stand';
@@ -75,7 +75,7 @@ function* inChunks(features: Feature<Boundary>[]) {
         ...operationKind.defaults,
         ...operation,
       }));
-      const figures = boundaryFigures(geometry);
+      const figures = areaAndBox(geometry);
       const stand = { ...standKind.defaults, ...properties, ...figures, geometry, operations };
       return writtenOut(stand as NewStand);
     });

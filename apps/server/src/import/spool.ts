@@ -2,12 +2,12 @@ import { writeFileSync } from 'node:fs';
 import { mkdtemp, readFile, rm } from 'node:fs/promises';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
-import type { BoundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
+import { labelPointOf, type BoundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { boundaryTexts, type BoundaryTexts } from '@tallmo/domain/geo/packing';
 import type { Fields, Values } from '@tallmo/domain/records/kinds';
 
-/** A stand that has passed the domain's checks, with its boundary's figures worked out. */
-export interface NewStand extends Fields<'stand'>, BoundaryFigures {
+/** A stand that has passed the domain's checks, with the figures that a preview needs. */
+export interface NewStand extends Fields<'stand'>, Omit<BoundaryFigures, 'labelPoint'> {
   operations: Omit<Fields<'operation'>, 'standId'>[];
 }
 
@@ -15,7 +15,12 @@ export interface NewStand extends Fields<'stand'>, BoundaryFigures {
 export type WrittenStand = [values: Values, operations: NewStand['operations'], BoundaryTexts];
 
 export const writtenOut = (stand: NewStand): WrittenStand => [
-  { ...stand, geometry: undefined, operations: undefined },
+  {
+    ...stand,
+    labelPoint: labelPointOf(stand.geometry),
+    geometry: undefined,
+    operations: undefined,
+  },
   stand.operations,
   boundaryTexts(stand.geometry),
 ];

@@ -72,19 +72,22 @@ function movedInside(rings: LonLat[][], [lon, lat]: LonLat): LonLat {
   return [roundTo(widest.middle, 1e7), lat];
 }
 
-export function boundaryFigures(boundary: Boundary): BoundaryFigures {
-  const parts = (polygonsOf(boundary) as LonLat[][][]).map((rings) => ({
+/** In the largest part. It takes several times as long as the other figures. */
+export function labelPointOf(boundary: Boundary): LonLat {
+  const parts = (polygonsOf(boundary) as LonLat[][][]).map((rings, _place, { length }) => ({
     rings,
-    hectares: areaHa({ type: 'Polygon', coordinates: rings }),
+    hectares: length > 1 ? areaHa({ type: 'Polygon', coordinates: rings }) : 0,
   }));
   const { rings } = parts.reduce((a, b) => (b.hectares > a.hectares ? b : a));
-  const box = boxOf(boundary).map((edge, i) => roundTo(edge, 1e4, i < 2 ? Math.floor : Math.ceil));
-  return {
-    areaHa: roundTo(
-      sumOf(parts, ({ hectares }) => hectares),
-      1e4,
-    ),
-    labelPoint: movedInside(rings, roughPole(rings)),
-    box: box as Box,
-  };
+  return movedInside(rings, roughPole(rings));
 }
+
+export const areaAndBox = (boundary: Boundary) => ({
+  areaHa: roundTo(areaHa(boundary), 1e4),
+  box: boxOf(boundary).map((edge, i) => roundTo(edge, 1e4, i < 2 ? Math.floor : Math.ceil)) as Box,
+});
+
+export const boundaryFigures = (boundary: Boundary): BoundaryFigures => ({
+  ...areaAndBox(boundary),
+  labelPoint: labelPointOf(boundary),
+});

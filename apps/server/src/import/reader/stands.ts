@@ -1,7 +1,7 @@
-import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
+import { areaAndBox } from '@tallmo/domain/geo/boundaryFigures';
 import { repairArea } from '@tallmo/domain/geo/repair';
 import { boundaryFault } from '@tallmo/domain/geo/validity';
-import type { Boundary } from '@tallmo/domain/geo/geometry';
+import { middleOf, type Boundary } from '@tallmo/domain/geo/geometry';
 import { SEASON_FIELDS } from '@tallmo/domain/growth';
 import { grouped, inLanguage, t } from '@tallmo/domain/language';
 import { checkField } from '@tallmo/domain/records/checkPayload';
@@ -133,8 +133,8 @@ export function* standsOf(
     if (uses.get(name) === 2) problems.list(t('Numbers that several stands share'), name);
 
     const geometry = soundBoundary(written, name, problems);
-    const figures = boundaryFigures(geometry);
-    lone.add(figures.labelPoint, name);
+    const figures = areaAndBox(geometry);
+    lone.add(middleOf(figures.box), name);
     hasSpecies ||= !!fields.species;
     if (totalVolumeM3 !== undefined && fields.volumeM3Ha === undefined) {
       const volume = checkField(
