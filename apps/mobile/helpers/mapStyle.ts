@@ -23,6 +23,7 @@ export const LEVELS = [
   'markedStand',
   'numbers',
   'notes',
+  'overNotes',
   'tools',
   'position',
 ] as const;

@@ -4,15 +4,17 @@ import { files } from '@/services/files';
 import { mapPorts } from '@/services/mapPorts';
 import { photos } from './photos/photos';
 import { signedIn } from './replica';
-import { accountState, planScope$, type Store } from './scope';
+import { accountState, planState, type AccountScope, type Store } from './scope';
 
 const maps$ = accountState<Maps | undefined>(undefined);
 
 /** The signed-in account's authority layers and offline areas. */
 export const maps = () => signedIn(maps$.peek());
 
-/** Whether what the device holds of them has been read, or could not be. */
-export const mapsRead$ = accountState(false);
+const opening$ = accountState<Promise<void> | undefined>(undefined);
+
+/** Whether what the device holds of them for the open plan has been read, or could not be. */
+export const mapsRead$ = planState(false);
 
 const revisions$ = observable({ layers: 0, basemaps: 0, offline: 0 });
 
@@ -21,34 +23,35 @@ export const layers$ = { get: () => (revisions$.layers.get(), maps$.get()?.layer
 export const basemaps$ = { get: () => (revisions$.basemaps.get(), maps$.get()?.basemaps.known) };
 export const offline$ = { get: () => (revisions$.offline.get(), maps$.get()?.offline) };
 
-function followOpenPlan() {
-  const [plan, opened] = [planScope$.peek(), maps$.peek()];
-  if (plan && opened) plan.own(opened.follow(plan.view));
+async function open({ replica, session, own, hasEnded }: AccountScope) {
+  // Tiles can be fetched again. If this fails, they only make the phone's backup larger.
+  files.excludeFromBackup(tilesFolder(replica.storageId)).catch(() => {});
+  try {
+    const ports = mapPorts(replica.storageId, session.token);
+    const opened = await openMaps(replica, await photos(), ports);
+    own(opened.close);
+    if (hasEnded()) return;
+    for (const name of ['layers', 'basemaps', 'offline'] as const) {
+      own(opened[name].changed.listen(() => revisions$[name].set((count) => count + 1)));
+    }
+    maps$.set(opened);
+  } catch (error) {
+    if (!hasEnded()) console.error("The stored maps can't be read on this device", error);
+  }
 }
 
 export const mapsStore: Store = {
-  async account({ replica, session, own, hasEnded }) {
-    // Tiles can be fetched again. If this fails, they only make the phone's backup larger.
-    files.excludeFromBackup(tilesFolder(replica.storageId)).catch(() => {});
-    try {
-      const opened = await openMaps(
-        replica,
-        await photos(),
-        mapPorts(replica.storageId, session.token),
-      );
-      own(opened.close);
-      if (hasEnded()) return;
-      for (const name of ['layers', 'basemaps', 'offline'] as const) {
-        own(opened[name].changed.listen(() => revisions$[name].set((count) => count + 1)));
-      }
-      maps$.set(opened);
-      followOpenPlan();
-    } catch (error) {
-      if (hasEnded()) return;
-      console.error("The stored maps can't be read on this device", error);
+  account: (scope) => opening$.set(open(scope)),
+  async plan({ view, own, hasEnded }) {
+    await opening$.peek();
+    const opened = maps$.peek();
+    if (opened && !hasEnded()) {
+      // Read first, the areas are in the map's first drawing. The map meets any failure again.
+      const areas = opened.layers.of(view.planId).areasInReach('shown');
+      own(opened.follow(view));
+      await areas.catch(() => {});
     }
-    mapsRead$.set(true);
+    if (!hasEnded()) mapsRead$.set(true);
   },
-  plan: followOpenPlan,
   erase: (storageId) => files.remove(tilesFolder(storageId)),
 };

@@ -1,5 +1,5 @@
 import { useValue } from '@legendapp/state/react';
-import { middleOf } from '@tallmo/domain/geo/geometry';
+import { middleOf, type LonLat } from '@tallmo/domain/geo/geometry';
 import { viewOfBox, type CameraView, type Viewport } from '@tallmo/domain/maps/viewport';
 import { holdLongWork, type PlanView } from '@tallmo/replica';
 import { useLayoutEffect, useRef, useState } from 'react';
@@ -7,6 +7,7 @@ import { View } from 'react-native';
 import { AuthorityShapes, LayersEdge } from '@/components/authority/AuthorityShapes';
 import { BoundaryShapes } from '@/components/boundary/BoundaryShapes';
 import { FieldShapes } from '@/components/field/FieldShapes';
+import { navigationRef } from '@/components/kit/navigation';
 import { BasemapTiles } from '@/components/map/BasemapTiles';
 import { MapOverlay, useMapEdges } from '@/components/map/MapOverlay';
 import { MapView } from '@/components/map/MapView';
@@ -19,9 +20,8 @@ import { makeStyles, size, space } from '@/constants/theme';
 import { useAccess } from '@/stores/field/locationAccess';
 import { camera, covered$, planExtent } from '@/stores/map/camera';
 import { choices$, rememberForMap } from '@/stores/map/choices';
-import { useStandSources } from '@/stores/map/standSources';
 import { mapsRead$ } from '@/stores/maps';
-import { useFromPlan, usePlanView } from '@/stores/plan';
+import { standOfPlanAt, useFromPlan, usePlanView } from '@/stores/plan';
 import { plans$ } from '@/stores/plans';
 
 const LARGE_PLAN_STANDS = 1_000;
@@ -50,9 +50,14 @@ function homeView(): CameraView {
   return { center: middleOf(box), zoom: mapZoom.district, bearing: 0 };
 }
 
+/** The plan knows this sooner than the map, which would first unpack a whole tile. */
+function openStandAt(point: LonLat) {
+  const stand = standOfPlanAt(point);
+  if (stand) navigationRef.navigate('Stand', { standId: stand.id });
+}
+
 function PlanMap({ view, onDrawn }: { view: PlanView; onDrawn(): void }) {
   const [hasView, setHasView] = useState(false);
-  const sources = useStandSources(view, hasView);
   // Never deferred: on a busy device the map would then move seconds later, under the finger.
   const hasStands = !!useFromPlan((plan) => plan.list('stand').length > 0);
 
@@ -85,10 +90,11 @@ function PlanMap({ view, onDrawn }: { view: PlanView; onDrawn(): void }) {
       <MapView
         firstView={firstView}
         onDrawn={onDrawn}
+        onTap={openStandAt}
         onRest={(rest) => hasStands && rememberForMap({ view: rest })}
       >
         <BasemapTiles />
-        {sources && <StandShapes sources={sources} />}
+        {hasView && <StandShapes view={view} />}
         <NumbersInView view={view} />
         <MarkedStand />
         <AuthorityShapes />
@@ -97,7 +103,7 @@ function PlanMap({ view, onDrawn }: { view: PlanView; onDrawn(): void }) {
         <FieldShapes />
         <BoundaryShapes />
       </MapView>
-      <MapOverlay hasStands={hasStands} sources={sources} />
+      <MapOverlay hasStands={hasStands} />
     </>
   );
 }

@@ -90,8 +90,12 @@ function hatchLayers({ id, pattern }: AuthorityLayer): MapLayer[] {
 /** Past this line the map has no hatching, whatever is registered there. */
 export function LayersEdge() {
   const cells = useLayerCells();
+  // As text it costs the map nothing until the zoom shows it.
   const data = useMemo(
-    () => collectionOf(cells && { type: 'MultiLineString', coordinates: edgesOf(cells) }),
+    () =>
+      JSON.stringify(
+        collectionOf(cells && { type: 'MultiLineString', coordinates: edgesOf(cells) }),
+      ),
     [cells],
   );
   return cells && <MapShapes id="layers-edge" level="authority" data={data} layers={EDGE_LAYERS} />;

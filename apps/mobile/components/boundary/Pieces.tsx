@@ -80,5 +80,5 @@ export function PiecesOnMap({ pieces }: { pieces: readonly (Piece | Pick<Piece, 
     });
     return collected(features.reverse());
   }, [pieces, theme]);
-  return <MapShapes id="pieces" level="notes" data={data} layers={layers} />;
+  return <MapShapes id="pieces" level="overNotes" data={data} layers={layers} />;
 }

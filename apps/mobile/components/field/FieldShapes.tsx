@@ -60,7 +60,7 @@ function PlotShapes() {
     [navigate],
   );
   if (plots.length === 0) return null;
-  return <MapShapes id="plots" level="notes" data={data} layers={layers} onPress={open} />;
+  return <MapShapes id="plots" level="overNotes" data={data} layers={layers} onPress={open} />;
 }
 
 interface Props {

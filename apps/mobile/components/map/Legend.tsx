@@ -1,25 +1,37 @@
 import { t } from '@tallmo/domain/language';
+import { dequal } from 'dequal';
+import { memo } from 'react';
 import { View } from 'react-native';
 import { useMapCrowded } from '@/components/field/StatusPanel';
 import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { FOREST_FROM_ABOVE } from '@/constants/map';
-import { CLASS_LABELS, classColors, MAP_THEME_LABELS } from '@/constants/mapThemes';
+import { CLASS_LABELS, classColors, MAP_THEME_LABELS, type MapTheme } from '@/constants/mapThemes';
 import { iconSize, makeStyles, radius, size, space, useTheme } from '@/constants/theme';
 import { useMapTheme } from '@/stores/map/choices';
-import type { StandSources } from '@/stores/map/standSources';
+import { useStandClasses } from '@/stores/map/standSources';
 import { FILL_OPACITY } from './standLayers';
 import { useBasemap } from './useBasemap';
 
 const TITLES = { ...MAP_THEME_LABELS, site: t('Site index, as top height') };
 
 /** The chosen theme's classes, leaving out those that no stand is in. */
-export function Legend({ classes }: Pick<StandSources, 'classes'>) {
+export function Legend() {
+  const mapTheme = useMapTheme();
+  const classes = useStandClasses(mapTheme);
+  if (useMapCrowded() || mapTheme === 'none') return null;
+  return <Keys mapTheme={mapTheme} classes={classes} />;
+}
+
+interface KeysProps {
+  mapTheme: Exclude<MapTheme, 'none'>;
+  classes: ReadonlySet<string>;
+}
+
+const Keys = memo(function Keys({ mapTheme, classes }: KeysProps) {
   const styles = useStyles();
   const theme = useTheme();
-  const mapTheme = useMapTheme();
   const { ground } = useBasemap();
-  if (useMapCrowded() || mapTheme === 'none') return null;
   // Each sample is mixed as its fill is on the map: thinly, over the ground.
   const land = ground === 'aerial' ? FOREST_FROM_ABOVE : theme.colors.land;
   const opacity = FILL_OPACITY[ground];
@@ -45,7 +57,7 @@ export function Legend({ classes }: Pick<StandSources, 'classes'>) {
       ))}
     </View>
   );
-}
+}, dequal);
 
 const useStyles = makeStyles(({ colors, shadow }) => ({
   legend: {

@@ -1,4 +1,5 @@
 import { t } from '@tallmo/domain/language';
+import { memo } from 'react';
 import { StyleSheet, View, type LayoutChangeEvent } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { BoundaryControls } from '@/components/boundary/BoundaryControls';
@@ -11,7 +12,6 @@ import { NoteControls } from '@/components/notes/NoteControls';
 import { EmptyPlanActions } from '@/components/transfer/EmptyPlanActions';
 import { size, space } from '@/constants/theme';
 import { covered$ } from '@/stores/map/camera';
-import type { StandSources } from '@/stores/map/standSources';
 import { useActiveTool } from '@/stores/map/tools';
 import { useMayWrite } from '@/stores/plan';
 import { Legend } from './Legend';
@@ -29,48 +29,53 @@ export const useMapEdges = () => ({
 
 interface Props {
   hasStands: boolean;
-  sources: StandSources | undefined;
 }
 
-/** All that floats over the map. */
-export function MapOverlay({ hasStands, sources }: Props) {
-  const { top, bottom } = useMapEdges();
+/** All that floats over the map. It gives way to the strip above a stand's sheet. */
+export function MapOverlay(props: Props) {
   const { left, right } = useSafeAreaInsets();
-  const tool = useActiveTool();
   const opacity = useMapStrip() > 0 ? 0 : 1;
+  return (
+    <View style={[styles.overlay, { marginLeft: left, marginRight: right, opacity }]}>
+      <Controls {...props} />
+    </View>
+  );
+}
+
+const Controls = memo(function Controls({ hasStands }: Props) {
+  const { top, bottom } = useMapEdges();
+  const tool = useActiveTool();
   const measure =
     (edge: 'top' | 'bottom') =>
     ({ nativeEvent }: LayoutChangeEvent) =>
       covered$.set({ ...covered$.peek(), [edge]: nativeEvent.layout.height + space.sm });
 
   return (
-    <View style={[styles.overlay, { marginLeft: left, marginRight: right, opacity }]}>
-      <MaxTextScale value={MAX_TEXT_SCALE}>
-        <View style={[styles.edge, { paddingTop: top }]} onLayout={measure('top')}>
-          <MapTopBar />
-        </View>
-        <ViewButtons top={top} />
-        <View style={[styles.edge, { paddingBottom: bottom }]} onLayout={measure('bottom')}>
-          {!hasStands && !tool && <NoStands />}
-          {tool && (
-            <View style={styles.overTool}>
-              <NavigatePanel />
-            </View>
-          )}
-          <View style={styles.controls}>
-            <FieldControls />
-            <BoundaryControls />
-            <NoteControls />
+    <MaxTextScale value={MAX_TEXT_SCALE}>
+      <View style={[styles.edge, { paddingTop: top }]} onLayout={measure('top')}>
+        <MapTopBar />
+      </View>
+      <ViewButtons top={top} />
+      <View style={[styles.edge, { paddingBottom: bottom }]} onLayout={measure('bottom')}>
+        {!hasStands && !tool && <NoStands />}
+        {tool && (
+          <View style={styles.overTool}>
+            <NavigatePanel />
           </View>
-          <View style={styles.key}>
-            {sources && !tool && <Legend classes={sources.classes} />}
-            <MapFootnote />
-          </View>
+        )}
+        <View style={styles.controls}>
+          <FieldControls />
+          <BoundaryControls />
+          <NoteControls />
         </View>
-      </MaxTextScale>
-    </View>
+        <View style={styles.key}>
+          {!tool && <Legend />}
+          <MapFootnote />
+        </View>
+      </View>
+    </MaxTextScale>
   );
-}
+});
 
 function NoStands() {
   return (

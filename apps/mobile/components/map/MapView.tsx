@@ -28,6 +28,8 @@ interface Props {
   firstView: (viewport: Viewport) => CameraView;
   onRest: (view: CameraView) => void;
   onDrawn: () => void;
+  /** A tap that no tool and no drawing takes. */
+  onTap: (point: LonLat) => void;
   children: ReactNode;
 }
 
@@ -40,7 +42,7 @@ function restAt(change: Partial<Viewport>) {
 }
 
 /** The app's one map. It draws whatever `MapShapes` are mounted. */
-export function MapView({ firstView, onRest, onDrawn, children }: Props) {
+export function MapView({ firstView, onRest, onDrawn, onTap, children }: Props) {
   const ground = useTheme().colors.land;
   const drawings = useValue(drawings$.get);
   const tool = useActiveTool();
@@ -96,7 +98,7 @@ export function MapView({ firstView, onRest, onDrawn, children }: Props) {
           onTap={(point) => {
             if (tool) return toolTapped.send(point);
             shownStandId$.set(null);
-            if (canvas.current) void pressDrawing(canvas.current, point);
+            if (canvas.current) void pressDrawing(canvas.current, point, onTap);
           }}
         />
       )}
@@ -123,7 +125,7 @@ async function featuresHit(canvas: Canvas, drawing: Drawing, level: Level, [x, y
 }
 
 /** Hands a tap to the topmost drawing that has something there. */
-async function pressDrawing(canvas: Canvas, point: LonLat): Promise<void> {
+async function pressDrawing(canvas: Canvas, point: LonLat, otherwise: Props['onTap']) {
   const pixel = toPixel(viewport$.peek(), point);
   const pressable = drawings$.peek().filter(({ onPress }) => onPress);
   pressable.reverse();
@@ -133,6 +135,7 @@ async function pressDrawing(canvas: Canvas, point: LonLat): Promise<void> {
       if (features.length > 0) return drawing.onPress?.(features, point);
     }
   }
+  otherwise(point);
 }
 
 const styles = StyleSheet.create({

@@ -1,18 +1,19 @@
 import { useValue } from '@legendapp/state/react';
 import { useNavigation } from '@react-navigation/native';
-import type { LonLat } from '@tallmo/domain/geo/geometry';
+import type { PlanView } from '@tallmo/replica';
 import type { Feature } from 'geojson';
 import { useCallback, useMemo } from 'react';
 import { useTheme } from '@/constants/theme';
 import { relabelledIds$ } from '@/stores/boundary/editing';
 import { useMapTheme } from '@/stores/map/choices';
-import type { StandSource, StandSources } from '@/stores/map/standSources';
-import { standOfPlanAt } from '@/stores/plan';
+import { useStandSources, type StandSource } from '@/stores/map/standSources';
 import { MapShapes } from './MapShapes';
 import { areaLayers, leavingOut, numberLayers } from './standLayers';
 import { useBasemap } from './useBasemap';
 
-export function StandShapes({ sources }: { sources: StandSources }) {
+export function StandShapes({ view }: { view: PlanView }) {
+  const sources = useStandSources(view);
+  if (!sources) return null;
   return (
     <>
       <Stands id="stands" source={sources.settled} without={sources.editedIds} />
@@ -34,15 +35,12 @@ function Stands({ id, source, without }: { id: string; source: StandSource; with
     [style, without, relabelled],
   );
   const open = useCallback(
-    ([hit]: Feature[], point: LonLat) => {
-      const standId = hit?.properties?.id ?? standOfPlanAt(point)?.id;
-      if (standId) navigation.navigate('Stand', { standId });
-    },
+    ([hit]: Feature[]) => navigation.navigate('Stand', { standId: String(hit?.properties?.id) }),
     [navigation],
   );
   return (
     <>
-      <MapShapes id={id} level="stands" data={source.areas} layers={areas} onPress={open} />
+      <MapShapes id={id} level="stands" data={source.areas} layers={areas} />
       <MapShapes
         id={`${id}-numbers`}
         level="numbers"

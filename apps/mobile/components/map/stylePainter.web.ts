@@ -39,20 +39,27 @@ export function stylePainter(map: WebMap, first: MapStyle) {
   let painted = withoutData(first);
   let filled: MapStyle['sources'] = {};
   let known: MapImages = {};
+  const added: Record<string, Promise<void> | undefined> = {};
   const followTexts = tiledSources(map);
   followTexts(textsOf(first));
   // Layer by layer, MapLibre would check the whole style for each.
   map.setStyle(painted, { validate: false });
 
-  map.setMissingStyleImageResolver(async (name) => {
+  async function add(name: string) {
     const image = known[name];
     if (!image) return;
-    const { data } = await map.loadImage(image.uri);
-    if (!map.hasImage(name)) map.addImage(name, data, { pixelRatio: image.scale });
-  });
+    await (added[name] ??= map
+      .loadImage(image.uri)
+      .then(({ data }) => void map.addImage(name, data, { pixelRatio: image.scale }))
+      .catch(() => (added[name] = undefined)));
+  }
+  map.setMissingStyleImageResolver(add);
 
   return (style: MapStyle, images: MapImages) => {
     known = images;
+    // A tile that had to ask for its pattern would be built twice.
+    for (const layer of style.layers)
+      if (layer.type === 'fill') void add(`${layer.paint?.['fill-pattern']}`);
     const next = withoutData(style);
     // Each command is named after the method of the map that carries it out.
     for (const { command, args } of diff(painted, next)) {

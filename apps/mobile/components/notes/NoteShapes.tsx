@@ -33,9 +33,12 @@ export function NoteShapes() {
   const request = useMapRequest();
   const data = useMemo(() => placesOf(notes), [notes]);
   const layers = useMemo(() => noteLayers(colors.accent, colors.card), [colors]);
+  const open = useNotePress();
   return (
     <>
-      <MapShapes id="notes" level="notes" data={data} layers={layers} onPress={useNotePress()} />
+      {data.features[0] && (
+        <MapShapes id="notes" level="notes" data={data} layers={layers} onPress={open} />
+      )}
       {request && <RequestShapes request={request} />}
       {request?.wants === 'snapshot' && <SketchFrame />}
     </>

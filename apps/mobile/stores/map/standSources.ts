@@ -8,7 +8,9 @@ import {
   needsBoundary,
   specksText,
 } from '@tallmo/domain/maps/specks';
+import type { Operation } from '@tallmo/domain/records/operation';
 import { isForest, type Stand } from '@tallmo/domain/records/stand';
+import { proposedByStand } from '@tallmo/domain/register/standQuery';
 import {
   ageClassOf,
   proposalClassOf,
@@ -18,8 +20,9 @@ import {
 import { namerFor } from '@tallmo/domain/standOrder';
 import { onWholePulls, standFeatures, type PlanView, type ViewChange } from '@tallmo/replica';
 import { dequal } from 'dequal';
-import { useDeferredValue, useEffect, useState } from 'react';
+import { useDeferredValue, useEffect, useMemo, useState } from 'react';
 import { COLORED_THEMES, type MapTheme } from '@/constants/mapThemes';
+import { useRecords } from '../plan';
 import { cameToRest, viewport$ } from './camera';
 import { mapTheme } from './choices';
 
@@ -32,24 +35,25 @@ export interface StandSource {
   numbers: string;
 }
 
-export interface StandSources {
+interface StandSources {
   /** The stands as they were when the map opened. Specks among them have no id. */
   settled: StandSource;
   /** Those that have come to look different since, which `settled` must leave out. */
   edited: StandSource;
   editedIds: string[];
-  /** The classes of the chosen theme that some stand is in. */
-  classes: Set<string>;
 }
 
-function classifiers(view: PlanView, season: number): Record<MapTheme, (stand: Stand) => string> {
+function classifiers(
+  season: number,
+  operationsOf: (standId: string) => readonly Operation[],
+): Record<MapTheme, (stand: Stand) => string> {
   const inForest = (classOf: (stand: Stand) => string) => (stand: Stand) =>
     isForest(stand) ? classOf(stand) : 'otherLand';
   return {
     none: () => 'none',
     species: speciesClassOf,
     age: inForest((stand) => ageClassOf(ageIn(stand, season))),
-    proposal: ({ id }) => proposalClassOf(view.ofStand('operation', id)),
+    proposal: ({ id }) => proposalClassOf(operationsOf(id)),
     site: inForest(({ siteIndex }) => siteClassOf(siteIndex)),
     goal: inForest(({ goalClass }) => goalClass ?? 'none'),
   };
@@ -62,7 +66,7 @@ const basisOf = (view: PlanView) => ({ season: seasonOf(), namer: namerFor(view.
 function settle(view: PlanView, theme: MapTheme) {
   const stands = view.list('stand');
   const basis = basisOf(view);
-  const classOf = classifiers(view, basis.season);
+  const classOf = classifiers(basis.season, (id) => view.ofStand('operation', id));
   const lookOf = (stand: Stand) =>
     Object.assign(
       recordOf(COLORED_THEMES, (each) => classOf[each](stand)),
@@ -117,7 +121,6 @@ function followStands(view: PlanView, publish: (sources: StandSources) => void) 
       settled: drawn.source,
       edited: drawn.sourceOf(editedIds.flatMap((id) => view.get('stand', id) ?? [])),
       editedIds,
-      classes: new Set(view.list('stand').map(drawn.classOf[theme])),
     });
   }
 
@@ -166,13 +169,20 @@ function followStands(view: PlanView, publish: (sources: StandSources) => void) 
   return () => stops.forEach((stop) => stop());
 }
 
-/**
- * What the map draws of the stands, once it `hasView`. An edit sends it only the stands that have
- * been edited.
- */
-export function useStandSources(view: PlanView, hasView: boolean): StandSources | undefined {
+/** What the map draws of the stands. An edit sends it only the stands that have been edited. */
+export function useStandSources(view: PlanView): StandSources | undefined {
   const [sources, setSources] = useState<StandSources>();
-  useEffect(() => (hasView ? followStands(view, setSources) : undefined), [view, hasView]);
+  useEffect(() => followStands(view, setSources), [view]);
   // A save is confirmed first, and the map behind its form catches up after.
   return useDeferredValue(sources) ?? sources;
+}
+
+/** The classes of a theme that some stand is in. */
+export function useStandClasses(theme: MapTheme): ReadonlySet<string> {
+  const stands = useDeferredValue(useRecords('stand'));
+  const operations = useDeferredValue(useRecords('operation'));
+  return useMemo(() => {
+    const classOf = classifiers(seasonOf(), (id) => proposedByStand(operations).get(id) ?? []);
+    return new Set(stands.map(classOf[theme]));
+  }, [stands, operations, theme]);
 }

@@ -87,10 +87,6 @@ export class Layers {
       }),
       () => this.kept.get(planId)?.unload(),
     ];
-    // Read now, the areas are in the map's first drawing. The map meets any failure again.
-    this.of(planId)
-      .areasInReach('shown')
-      .catch(() => {});
     this.review(planId);
     return () => stops.forEach((stop) => stop());
   }
