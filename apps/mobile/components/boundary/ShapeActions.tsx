@@ -8,6 +8,7 @@ import { LEAST_HA, type Cut } from '@tallmo/domain/drawing/reshape';
 import { t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { areaAround } from '@tallmo/domain/reshaping/split';
+import { memo } from 'react';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { Button } from '@/components/kit/Button';
 import { choose, confirmDeletion } from '@/components/kit/dialog';
@@ -18,7 +19,7 @@ import { planLayers } from '@/stores/authority';
 import { deleteRecord, standName, useMayWrite } from '@/stores/plan';
 import { openBoundary, openMerge, openSplit, openSplitBy } from './openTools';
 
-export function StandShapeActions({ standId }: { standId: string }) {
+export const StandShapeActions = memo(function StandShapeActions({ standId }: { standId: string }) {
   if (!useMayWrite('stand')) return null;
   return (
     <ActionTiles>
@@ -31,7 +32,7 @@ export function StandShapeActions({ standId }: { standId: string }) {
       />
     </ActionTiles>
   );
-}
+});
 
 interface SplitByProps {
   /** Gives the line or the area, or null if the user backs out. */

@@ -1,4 +1,5 @@
 import type { IconDefinition } from '@fortawesome/free-solid-svg-icons';
+import { memo } from 'react';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import { iconSize, radius, size, tint, useTheme, type ColorName } from '@/constants/theme';
@@ -14,7 +15,7 @@ interface Props {
   color?: string;
 }
 
-export function Icon({ icon, size = 'md', tone = 'text', color }: Props) {
+export const Icon = memo(function Icon({ icon, size = 'md', tone = 'text', color }: Props) {
   const { colors } = useTheme();
   const [width, height, , , path] = icon.icon;
   return (
@@ -28,7 +29,7 @@ export function Icon({ icon, size = 'md', tone = 'text', color }: Props) {
       <Path d={String(path)} fill={color ?? colors[tone]} />
     </Svg>
   );
-}
+});
 
 /** Only a picture: the words or the `aria-busy` beside it tell a screen reader. */
 export function Spinner({ tone = 'accent', large }: { tone?: ColorName; large?: boolean }) {

@@ -1,7 +1,15 @@
 import { faXmark } from '@fortawesome/free-solid-svg-icons/faXmark';
 import { useNavigation } from '@react-navigation/native';
 import { t } from '@tallmo/domain/language';
-import { useEffect, useMemo, useRef, useState, type ComponentRef, type ReactNode } from 'react';
+import {
+  useDeferredValue,
+  useEffect,
+  useMemo,
+  useRef,
+  useState,
+  type ComponentRef,
+  type ReactNode,
+} from 'react';
 import { View } from 'react-native';
 import { makeStyles, size, space } from '@/constants/theme';
 import { KeyboardAwareScrollView, KeyboardStickyView } from './keyboard';
@@ -117,6 +125,10 @@ export function Sheet({
     </SheetFrame>
   );
 }
+
+/** The lower part of a `full` sheet. It is drawn just after the sheet has begun to rise. */
+export const BelowTheFold = ({ children }: { children: ReactNode }) =>
+  useDeferredValue(true, false) && children;
 
 const useStyles = makeStyles(({ colors }) => ({
   header: {

@@ -1,3 +1,4 @@
+import { recordOf } from '@tallmo/domain/lists';
 import { StyleSheet, View, type ViewProps } from 'react-native';
 import { space } from '@/constants/theme';
 
@@ -14,16 +15,17 @@ export function Stack({ gap = 'md', row, wrap, grow, style, ...props }: Props) {
   return (
     <View
       {...props}
-      style={[
-        { gap: space[gap] },
-        row && styles.row,
-        wrap && styles.wrap,
-        grow && styles.grow,
-        style,
-      ]}
+      style={[gaps[gap], row && styles.row, wrap && styles.wrap, grow && styles.grow, style]}
     />
   );
 }
+
+const gaps = StyleSheet.create(
+  recordOf(Object.keys(space) as (keyof typeof space)[], (gap) => ({
+    rowGap: space[gap],
+    columnGap: space[gap],
+  })),
+);
 
 const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'center' },

@@ -1,6 +1,7 @@
+import { recordOf } from '@tallmo/domain/lists';
 import { useContext } from 'react';
 import { StyleSheet, Text as NativeText, type TextProps } from 'react-native';
-import { typography, useTheme, type ColorName } from '@/constants/theme';
+import { makeStyles, typography, type ColorName } from '@/constants/theme';
 import { MaxTextScale } from './layout';
 import { withBreaksBetween } from './lineBreak';
 
@@ -21,13 +22,13 @@ export function Text({
   children,
   ...props
 }: Props) {
-  const { colors } = useTheme();
+  const tones = useTones();
   const hasAddress = typeof children === 'string' && !props.selectable && children.includes('@');
   return (
     <NativeText
       maxFontSizeMultiplier={useContext(MaxTextScale)}
       {...props}
-      style={[styles[variant], { color: colors[tone] }, centered && styles.centered, style]}
+      style={[styles[variant], tones[tone], centered && styles.centered, style]}
     >
       {hasAddress ? withBreaksBetween(children.split(ADDRESS_JOINTS)) : children}
     </NativeText>
@@ -38,3 +39,8 @@ export function Text({
 export const DetailText = (props: Props) => <Text variant="value" tone="muted" {...props} />;
 
 const styles = StyleSheet.create({ ...typography, centered: { textAlign: 'center' } });
+
+// A style from a sheet is worked out once, and one that is written in place at each drawing.
+const useTones = makeStyles(({ colors }) =>
+  recordOf(Object.keys(colors) as ColorName[], (tone) => ({ color: colors[tone] })),
+);

@@ -2,7 +2,7 @@ import { useRoute } from '@react-navigation/native';
 import type { Entity, Fields, RecordRef } from '@tallmo/domain/records/kinds';
 import type { Edit, Form, SaveLabel, WholeRecord } from '@tallmo/replica';
 import { dequal } from 'dequal';
-import { useEffect, useRef, useState } from 'react';
+import { useCallback, useEffect, useRef, useState } from 'react';
 import { drafts$, keyOfForm, openForms$, type FormRoute } from '@/stores/drafts';
 import { recordRef } from '@/stores/plan';
 import { planRef } from '@/stores/plans';
@@ -84,6 +84,17 @@ export function useRecordForm<E extends Entity, Draft extends object>(
   // If the storage is full, Save says so. Until then the typing goes on in memory.
   useEffect(() => void form?.keepDraft(unsaved).catch(ignore), [form, unsaved]);
 
+  const change = useCallback<RecordForm<E, Draft>['change']>(
+    (patch) =>
+      setState((held) => {
+        if (typeof held === 'string') return held;
+        const changes = typeof patch === 'function' ? patch(held.draft) : patch;
+        const draft = { ...held.draft, ...changes };
+        return dequal(draft, held.draft) ? held : { ...held, draft };
+      }),
+    [],
+  );
+
   const saving = useRef<Promise<boolean>>(undefined);
   function watched(write: Promise<number | undefined>) {
     saving.current = write.then(
@@ -99,13 +110,7 @@ export function useRecordForm<E extends Entity, Draft extends object>(
     initial: state.form.initial,
     draft: state.draft,
     dirty,
-    change: (patch) =>
-      setState((held) => {
-        if (typeof held === 'string') return held;
-        const changes = typeof patch === 'function' ? patch(held.draft) : patch;
-        const draft = { ...held.draft, ...changes };
-        return dequal(draft, held.draft) ? held : { ...held, draft };
-      }),
+    change,
     save: (...given) => watched(state.form.save(...given)),
     deleteRecord: () => watched(state.form.deleteRecord()),
     saving: () => saving.current,

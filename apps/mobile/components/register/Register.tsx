@@ -10,7 +10,7 @@ import { grouped, plural, t } from '@tallmo/domain/language';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { isFiltering, NO_FILTER } from '@tallmo/domain/register/standQuery';
 import { totalArea } from '@tallmo/domain/reports/totals';
-import { useCallback, useMemo } from 'react';
+import { memo, useCallback, useMemo } from 'react';
 import { UncheckedStandsNotice } from '@/components/authority/AuthorityNotices';
 import { OverlapNotice } from '@/components/boundary/OverlapNotice';
 import { Button } from '@/components/kit/Button';
@@ -34,12 +34,29 @@ import { StandCard } from './StandCard';
 
 /** The plan's stands: cards on a phone, and a table on a wide window. */
 export function Register({ besideMap }: { besideMap?: boolean }) {
+  const openId = useOpenStandId();
+  return (
+    <RegisterPage
+      {...useRegister(useTabShown())}
+      besideMap={besideMap}
+      planName={usePlan()?.name}
+      openId={useWide() ? openId : null}
+    />
+  );
+}
+
+interface PageProps extends ReturnType<typeof useRegister> {
+  besideMap?: boolean;
+  planName?: string;
+  openId: string | null;
+}
+
+// The register catches up after a save, so the save itself has nothing here to draw.
+const RegisterPage = memo(function RegisterPage(props: PageProps) {
+  const { query, facts, shown, all, besideMap, planName, openId } = props;
   const { navigate } = useNavigation();
   const wide = useWide();
-  const plan = usePlan();
-  const openId = useOpenStandId();
   const mayAdd = useMayWrite('stand');
-  const { query, facts, shown, all } = useRegister(useTabShown());
   const total = all.length;
   // The whole plan's sums then outlast a sort.
   const counted = shown.length < total ? shown : all;
@@ -108,8 +125,8 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
 
   return (
     <Page
-      title={besideMap && plan ? plan.name : t('Stands')}
-      subtitle={total > 0 ? dotted(count, formatArea(areaHa)) : plan?.name}
+      title={(besideMap && planName) || t('Stands')}
+      subtitle={total > 0 ? dotted(count, formatArea(areaHa)) : planName}
       compact={besideMap}
       scroll={false}
       fullWidth={wide}
@@ -178,4 +195,4 @@ export function Register({ besideMap }: { besideMap?: boolean }) {
       )}
     </Page>
   );
-}
+});

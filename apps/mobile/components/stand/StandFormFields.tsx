@@ -13,7 +13,7 @@ import {
 } from '@tallmo/domain/records/stand';
 import { tidyCode } from '@tallmo/domain/standEdits';
 import { valueWords } from '@tallmo/domain/wording/fields';
-import { useMemo } from 'react';
+import { memo, useMemo } from 'react';
 import { Card, CardLine } from '@/components/kit/Card';
 import { DateField } from '@/components/kit/DateField';
 import { Fold } from '@/components/kit/Fold';
@@ -79,17 +79,45 @@ function StandNumberField({ form: { draft, change, ref }, errors }: Props) {
   );
 }
 
+type Part<Shown> = Shown & { error?: string; change: Props['form']['change'] };
+
+// A key that is pressed draws its own field again, and not the whole form.
+const StandField = memo(function StandField({
+  name,
+  change,
+  ...input
+}: Part<{ name: PlainField; value: string; hint?: string }>) {
+  return (
+    <FieldInput {...input} field={fields[name]} onChange={(text) => change({ [name]: text })} />
+  );
+});
+
+const StandSpecies = memo(function StandSpecies({
+  change,
+  ...mix
+}: Part<Pick<StandDraft, 'species' | 'noTrees'>>) {
+  return (
+    <SpeciesEditor
+      {...mix}
+      onChange={(species) => change({ species })}
+      onNoTrees={(on) => change((draft) => withNoTrees(draft, on))}
+    />
+  );
+});
+
 export function StandFormFields({ form, errors }: Props) {
   const { draft, change, initial } = form;
-  const bind = (field: PlainField | 'comment') => ({
-    value: draft[field],
-    error: errors[field],
-    onChange: (value: string) => change({ [field]: value }),
-  });
   const untouched = standDraftOf(initial, draft.season);
   const hints = initial ? growthHints(initial, draft, untouched) : {};
   const inputOf = (name: PlainField) => (
-    <FieldInput key={name} field={fields[name]} hint={hints[name]} {...bind(name)} />
+    <StandField
+      key={name}
+      name={name}
+      value={draft[name]}
+      error={errors[name]}
+      hint={hints[name]}
+      change={change}
+    />
   );
   const figures = PROMINENT_FIELDS.filter((name) => isFigure(fields[name]));
   const numberField = <StandNumberField form={form} errors={errors} />;
@@ -97,17 +125,18 @@ export function StandFormFields({ form, errors }: Props) {
   return (
     <>
       {!initial && <Card>{numberField}</Card>}
-      <SpeciesEditor
+      <StandSpecies
         species={draft.species}
         noTrees={draft.noTrees}
         error={errors.species}
-        onChange={(species) => change({ species })}
-        onNoTrees={(on) => change(withNoTrees(draft, on))}
+        change={change}
       />
       <Card rows>{figures.map(inputOf)}</Card>
       <Card>
         <TextField
-          {...bind('comment')}
+          value={draft.comment}
+          error={errors.comment}
+          onChange={(comment) => change({ comment })}
           multiline
           label={fields.comment.label}
           placeholder={fields.comment.placeholder}
