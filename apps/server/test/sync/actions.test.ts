@@ -364,12 +364,15 @@ test('a long push logs each change once, and none of an action that was taken ba
   const comments = (count: number) => Array.from({ length: count }, comment);
   const [before, after] = [comments(390), comments(230)];
   const failing = action(...comments(20), edit(9, { ageYears: 1 }));
+  const [{ counter }] = (
+    await server.pool.query('SELECT counter::int FROM plans WHERE id = $1', [planId])
+  ).rows;
   await push(owner, ...before, ...failing, ...after);
 
   const { rows } = await server.pool.query(
-    'SELECT id, seq::int FROM changes WHERE plan_id = $1 AND seq > 4 ORDER BY seq',
-    [planId],
+    'SELECT id, seq::int FROM changes WHERE plan_id = $1 AND seq > $2 ORDER BY seq',
+    [planId, counter],
   );
   const logged = [...before, failing.at(-1), ...after];
-  expect(rows).toEqual(logged.map(({ id }, place) => ({ id, seq: place + 5 })));
+  expect(rows).toEqual(logged.map(({ id }, place) => ({ id, seq: counter + place + 1 })));
 });
