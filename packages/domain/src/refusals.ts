@@ -6,18 +6,30 @@ const answeredWith =
   <Status extends number>(status: Status, code: string) =>
   <Given extends [values?: object]>(word: (...given: Given) => string) => ({ status, code, word });
 
+const badCursor = answeredWith(400, 'bad_cursor');
 const badRequest = answeredWith(400, 'bad_request');
+const unauthorized = answeredWith(401, 'unauthorized');
 const forbidden = answeredWith(403, 'forbidden');
 const notFound = answeredWith(404, 'not_found');
+const conflict = answeredWith(409, 'conflict');
+const keyTaken = answeredWith(409, 'key_taken');
+const planNotEmpty = answeredWith(409, 'plan_not_empty');
+const epochChanged = answeredWith(410, 'epoch_changed');
 const gone = answeredWith(410, 'gone');
 const tooLarge = answeredWith(413, 'too_large');
+const unsupportedType = answeredWith(415, 'unsupported_type');
 const unprocessable = answeredWith(422, 'unprocessable');
 const tooMany = answeredWith(429, 'too_many_requests');
+const headersTooLarge = answeredWith(431, 'too_large');
+const internal = answeredWith(500, 'internal');
 const authorityFailed = answeredWith(502, 'authority_failed');
+const tileSourceFailed = answeredWith(502, 'tile_source');
 const unavailable = answeredWith(503, 'unavailable');
+const authoritySlow = answeredWith(504, 'authority_slow');
 
 type OfKind = { entity: Entity };
 type Limit = { most: number };
+type SizeLimit = { mb: number };
 type RateLimit = Limit & { waitMinutes: number };
 /** What a schema found, in its own words. A device has the same schemas. */
 type Fault = { fault: string };
@@ -51,8 +63,8 @@ const rateLimited = (rule: (most: number) => string) =>
 /** Every reason for which the server says no. A reason and its values never change their names. */
 export const REFUSALS = {
   // Any request
-  signed_out: answeredWith(401, 'unauthorized')(() => t('Sign in to continue.')),
-  account_deleted: answeredWith(401, 'unauthorized')(() => t('This account has been deleted.')),
+  signed_out: unauthorized(() => t('Sign in to continue.')),
+  account_deleted: unauthorized(() => t('This account has been deleted.')),
   malformed_request: badRequest(() => t('The request is malformed.')),
   malformed_address: badRequest(() => t('The address is malformed.')),
   malformed_json: badRequest(() => t('The body is not valid JSON.')),
@@ -67,14 +79,8 @@ export const REFUSALS = {
   request_too_nested: tooLarge(({ most }: Limit) =>
     t('A request can hold at most {{most}} lists and objects.', { most: grouped(most) }),
   ),
-  headers_too_large: answeredWith(
-    431,
-    'too_large',
-  )(() => t('The address and headers can be at most 16 kB.')),
-  internal: answeredWith(
-    500,
-    'internal',
-  )(() => t('Something went wrong on the server. Try again.')),
+  headers_too_large: headersTooLarge(() => t('The address and headers can be at most 16 kB.')),
+  internal: internal(() => t('Something went wrong on the server. Try again.')),
   database_away: unavailable(() =>
     t("The server can't reach its database. Try again in a moment."),
   ),
@@ -111,34 +117,25 @@ export const REFUSALS = {
   ),
 
   // Sync
-  epoch_changed: answeredWith(
-    410,
-    'epoch_changed',
-  )(() => t('The server was restored from a backup. Sync from the start.')),
-  bad_cursor: answeredWith(
-    400,
-    'bad_cursor',
-  )(() => t("The cursor can't be read. Pull from the start.")),
-  push_not_a_list: badRequest(() => t('The body must be a JSON list of changes.')),
-  push_too_large: tooLarge(({ mb }: { mb: number }) =>
-    t('A push can be at most {{mb}} MB.', { mb }),
+  epoch_changed: epochChanged(() =>
+    t('The server was restored from a backup. Sync from the start.'),
   ),
+  bad_cursor: badCursor(() => t("The cursor can't be read. Pull from the start.")),
+  push_not_a_list: badRequest(() => t('The body must be a JSON list of changes.')),
+  push_too_large: tooLarge(({ mb }: SizeLimit) => t('A push can be at most {{mb}} MB.', { mb })),
   change_too_large: tooLarge(({ most }: Limit) =>
     t('A change can hold at most {{most}} values.', { most: grouped(most) }),
   ),
   push_too_long: tooLarge(({ most }: Limit) =>
     t('A push can hold at most {{most}} changes.', { most: grouped(most) }),
   ),
-  conflicts_too_large: tooLarge(({ mb }: { mb: number }) =>
+  conflicts_too_large: tooLarge(({ mb }: SizeLimit) =>
     t('Its conflicts come to over {{mb}} MB. Send fewer changes.', { mb }),
   ),
-  records_too_large: tooLarge(({ mb }: { mb: number }) =>
+  records_too_large: tooLarge(({ mb }: SizeLimit) =>
     t('The records that it changes come to over {{mb}} MB. Send fewer changes.', { mb }),
   ),
-  plan_busy: answeredWith(
-    409,
-    'conflict',
-  )(() => t('The server is busy with this plan. Try again.')),
+  plan_busy: conflict(() => t('The server is busy with this plan. Try again.')),
   no_such_record: notFound(() => t('There is no such record.')),
   plan_deleted: gone(() => t('The plan has been deleted.')),
   plan_erased: gone(({ days }: { days: number }) =>
@@ -207,10 +204,10 @@ export const REFUSALS = {
   account_organisations: tooLarge(({ most }: Limit) =>
     t('An account can be the admin of at most {{most}} organisations.', { most: grouped(most) }),
   ),
-  account_photos: tooLarge(({ mb }: { mb: number }) =>
+  account_photos: tooLarge(({ mb }: SizeLimit) =>
     t('An account can keep at most {{mb}} MB of photos on this server.', { mb: grouped(mb) }),
   ),
-  account_loose_photos: tooLarge(({ mb }: { mb: number }) =>
+  account_loose_photos: tooLarge(({ mb }: SizeLimit) =>
     t('An account can keep at most {{mb}} MB of photos that are in no note.', { mb: grouped(mb) }),
   ),
   account_pushes: rateLimited((most) =>
@@ -219,15 +216,13 @@ export const REFUSALS = {
 
   // Photos
   one_photo: badRequest(() => t('Send one photo, as a file in a multipart form.')),
-  photo_too_large: tooLarge(({ mb }: { mb: number }) =>
-    t('A photo can be at most {{mb}} MB.', { mb }),
-  ),
+  photo_too_large: tooLarge(({ mb }: SizeLimit) => t('A photo can be at most {{mb}} MB.', { mb })),
   photo_too_many_pixels: tooLarge(({ most }: Limit) =>
     t('A photo can have at most {{most}} megapixels.', { most }),
   ),
-  photo_format: answeredWith(415, 'unsupported_type')(() => t('A photo must be a JPEG or a PNG.')),
+  photo_format: unsupportedType(() => t('A photo must be a JPEG or a PNG.')),
   photo_damaged: unprocessable(() => t("The photo is damaged and can't be read.")),
-  photo_key_taken: answeredWith(409, 'key_taken')(() => t('Another photo already has this key.')),
+  photo_key_taken: keyTaken(() => t('Another photo already has this key.')),
   photo_removed: gone(() => t('The photo has been removed from its note.')),
   no_such_photo: notFound(() => t("That photo isn't here, or isn't in a plan that you can open.")),
 
@@ -236,27 +231,21 @@ export const REFUSALS = {
   basemap_online_only: forbidden(({ basemap }: { basemap: string }) =>
     t('The licence of the {{basemap}} map allows no offline copy.', { basemap }),
   ),
-  basemap_failing: answeredWith(
-    502,
-    'tile_source',
-  )(({ basemap }: { basemap: string }) =>
+  basemap_failing: tileSourceFailed(({ basemap }: { basemap: string }) =>
     t('The source of the {{basemap}} map is failing.', { basemap }),
   ),
   no_such_layer: notFound(() => t('There is no such layer.')),
-  authority_slow: answeredWith(
-    504,
-    'authority_slow',
-  )(() => t("The authority's map service did not answer in time.")),
+  authority_slow: authoritySlow(() => t("The authority's map service did not answer in time.")),
   authority_failed: authorityFailed(() =>
     t("The authority's map service failed. Try again later."),
   ),
-  authority_too_large: authorityFailed(({ mb }: { mb: number }) =>
+  authority_too_large: authorityFailed(({ mb }: SizeLimit) =>
     t("The authority's answer for this area is over the limit of {{mb}} MB.", { mb }),
   ),
 
   // Import
   import_refused: unprocessable(({ fault }: Fault) => t(fault)),
-  import_too_large: tooLarge(({ mb }: { mb: number }) =>
+  import_too_large: tooLarge(({ mb }: SizeLimit) =>
     t('An import can be at most {{mb}} MB.', { mb }),
   ),
   import_too_heavy: tooLarge(({ limit }: { limit: string }) =>
@@ -269,10 +258,7 @@ export const REFUSALS = {
   imports_on_server: tooMany(() =>
     t('The server is busy with other files. Try again in a minute.'),
   ),
-  plan_not_empty: answeredWith(
-    409,
-    'plan_not_empty',
-  )(() => t('This plan already has stands. Import into a new plan.')),
+  plan_not_empty: planNotEmpty(() => t('This plan already has stands. Import into a new plan.')),
 };
 
 type Catalogue = typeof REFUSALS;

@@ -15,7 +15,7 @@ export const SPECIES_LABELS: Record<Species, string> = {
   otherConifer: t('Other conifer'),
 };
 
-const TOTAL_RULE = rule(() => t('must total 100 %'));
+const TOTAL_RULE = rule('must total 100 %');
 
 export const mixOf = <Value>(valueOf: (species: Species) => Value) => recordOf(SPECIES, valueOf);
 
@@ -27,7 +27,7 @@ const share = z.int(TOTAL_RULE).min(0, TOTAL_RULE).max(100, TOTAL_RULE).default(
 export const speciesMix = z
   .strictObject(
     mixOf(() => share),
-    rule(() => t('must be shares of {{species}}', { species: SPECIES.join(', ') })),
+    rule('must be shares of {{species}}', { species: SPECIES.join(', ') }),
   )
   .refine((mix) => mixTotal(mix) === 100, TOTAL_RULE);
 

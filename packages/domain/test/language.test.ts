@@ -16,7 +16,7 @@ import swedish from '../src/swedish.json' with { type: 'json' };
 import { changeWords } from '../src/wording/changes';
 
 /** Which arguments of each function are English texts. */
-const TEXTS_AT = { t: [0], phrase: [0], refusal: [0], plural: [1, 2] };
+const TEXTS_AT = { t: [0], phrase: [0], rule: [0], refusal: [0], plural: [1, 2] };
 
 function keysIn(path: string): string[] {
   const [source, keys] = [readFileSync(path, 'utf8'), [] as string[]];
@@ -38,7 +38,7 @@ function keysIn(path: string): string[] {
     }
     ts.forEachChild(node, visit);
   }
-  if (/\b(t|phrase|refusal|plural)\(/.test(source))
+  if (/\b(t|phrase|rule|refusal|plural)\(/.test(source))
     visit(ts.createSourceFile(path, source, ts.ScriptTarget.Latest));
   return keys;
 }

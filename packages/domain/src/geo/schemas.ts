@@ -19,7 +19,7 @@ const isPosition = (value: unknown): value is LonLat =>
   Math.abs(value[0]) <= 180 &&
   Math.abs(value[1]) <= 90;
 
-const IN_DEGREES = rule(() => t('must have longitudes and latitudes in degrees'));
+const IN_DEGREES = rule('must have longitudes and latitudes in degrees');
 
 // One check a line, not one schema a point: an import holds millions of points.
 const line = (minPoints: number, tooShort: () => string) =>
@@ -30,9 +30,9 @@ const line = (minPoints: number, tooShort: () => string) =>
 
 const ring = line(4, () => t('needs at least three corners')).refine(
   (points) => samePoint(points[0], points.at(-1)),
-  rule(() => t('must end where it starts')),
+  rule('must end where it starts'),
 );
-const NEEDS_OUTLINE = rule(() => t('needs an outline'));
+const NEEDS_OUTLINE = rule('needs an outline');
 const oneOrMore = z.array(z.unknown(), NEEDS_OUTLINE).min(1, NEEDS_OUTLINE);
 const rings = oneOrMore.transform(eachItem(ring));
 
@@ -66,17 +66,13 @@ const judgedBy =
   };
 
 export const boundary: z.ZodType<Boundary> = z
-  .discriminatedUnion(
-    'type',
-    [polygon, multiPolygon],
-    rule(() => t('must be a polygon')),
-  )
+  .discriminatedUnion('type', [polygon, multiPolygon], rule('must be a polygon'))
   .transform(judgedBy(boundaryFault));
 
 export const shape: z.ZodType<Shape> = z
   .discriminatedUnion(
     'type',
     [point, lineString, polygon, multiPolygon],
-    rule(() => t('must be a point, a line or a polygon')),
+    rule('must be a point, a line or a polygon'),
   )
   .transform(judgedBy(areaFault));

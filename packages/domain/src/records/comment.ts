@@ -1,7 +1,7 @@
 import { t } from '../language';
 import { LIMITS } from '../limits';
 import { field } from './field';
-import { defineKind, type Stamp, type ValuesOf } from './kind';
+import { defineKind, type AuthoredStamp, type ValuesOf } from './kind';
 
 export const commentKind = defineKind({
   label: t('Comment'),
@@ -13,7 +13,4 @@ export const commentKind = defineKind({
   conflictRule: 'author',
 });
 
-export interface Comment extends Stamp, ValuesOf<typeof commentKind> {
-  authorId: string | null;
-  createdAt: string;
-}
+export interface Comment extends AuthoredStamp, ValuesOf<typeof commentKind> {}

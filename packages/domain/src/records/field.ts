@@ -1,5 +1,4 @@
 import * as z from 'zod';
-import { t } from '../language';
 import { day, decimal, id, oneOf, requiredText, rule, text, whole } from '../values';
 
 /** A `code` is a short text such as T24. `json` and `mix` need screens and words of their own. */
@@ -73,10 +72,12 @@ export const field = {
     }),
   text: (label: string, maxLength: number, details?: Details) =>
     of('text', label, text(maxLength), { default: '', ...details }),
+  trimmedText: (label: string, maxLength: number) =>
+    of('text', label, text(maxLength).trim(), { default: '' }),
   requiredText: (label: string, maxLength: number, details?: Details) =>
     of('text', label, requiredText(maxLength), details),
   flag: (label: string) =>
-    of('flag', label, z.boolean(rule(() => t('must be true or false'))), { default: false }),
+    of('flag', label, z.boolean(rule('must be true or false')), { default: false }),
   season: (label: string, partOf: string) => of('season', label, whole(1899, 2199), { partOf }),
   day: (label: string) => of('day', label, day),
   id: (label: string) => of('id', label, id),

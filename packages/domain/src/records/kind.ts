@@ -34,3 +34,6 @@ export interface Stamp {
   /** A user's id. Null once that account is deleted. */
   updatedBy: string | null;
 }
+
+export type CreatedStamp = Stamp & { createdBy: string | null; createdAt: string };
+export type AuthoredStamp = Stamp & { authorId: string | null; createdAt: string };

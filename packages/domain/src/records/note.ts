@@ -3,7 +3,7 @@ import { t } from '../language';
 import { LIMITS } from '../limits';
 import { list, requiredText } from '../values';
 import { field, optional } from './field';
-import { defineKind, type Stamp, type ValuesOf } from './kind';
+import { defineKind, type AuthoredStamp, type ValuesOf } from './kind';
 
 const photoKey = requiredText(100);
 const photoKeys = list(photoKey, LIMITS.notePhotos, () =>
@@ -29,7 +29,4 @@ export const noteKind = defineKind({
   conflictRule: 'author',
 });
 
-export interface Note extends Stamp, ValuesOf<typeof noteKind> {
-  authorId: string | null;
-  createdAt: string;
-}
+export interface Note extends AuthoredStamp, ValuesOf<typeof noteKind> {}

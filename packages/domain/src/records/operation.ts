@@ -1,7 +1,7 @@
 import { t } from '../language';
 import { LIMITS } from '../limits';
 import { field, optional } from './field';
-import { defineKind, type Stamp, type ValuesOf } from './kind';
+import { defineKind, type CreatedStamp, type ValuesOf } from './kind';
 
 export const OPERATION_LABELS = {
   preCommercialThinning: t('Pre-commercial thinning'),
@@ -33,7 +33,4 @@ export const operationKind = defineKind({
   conflictRule: 'ask',
 });
 
-export interface Operation extends Stamp, ValuesOf<typeof operationKind> {
-  createdBy: string | null;
-  createdAt: string;
-}
+export interface Operation extends CreatedStamp, ValuesOf<typeof operationKind> {}

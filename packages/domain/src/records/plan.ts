@@ -1,7 +1,6 @@
 import type { Box } from '../geo/geometry';
 import { t } from '../language';
 import { LIMITS } from '../limits';
-import { text } from '../values';
 import { field, optional } from './field';
 import { defineKind, type Stamp, type ValuesOf } from './kind';
 
@@ -9,9 +8,7 @@ export const planKind = defineKind({
   label: t('Plan'),
   fields: {
     name: field.requiredText(t('Name'), LIMITS.nameLength),
-    municipality: field.of('text', t('Municipality'), text(LIMITS.nameLength).trim(), {
-      default: '',
-    }),
+    municipality: field.trimmedText(t('Municipality'), LIMITS.nameLength),
     county: optional(field.code(t('County'))),
     orgId: optional(field.id(t('Organisation'))),
     /** False for a plan that is only lent to its organisation. */

@@ -3,7 +3,7 @@ import { t } from '../language';
 import { SPECIES } from '../species';
 import { decimal, fieldsOf, list, oneOf, whole } from '../values';
 import { field } from './field';
-import { defineKind, type Stamp, type ValuesOf } from './kind';
+import { defineKind, type CreatedStamp, type ValuesOf } from './kind';
 import { standKind } from './stand';
 
 const MAX_ROWS = 500;
@@ -34,7 +34,4 @@ export const samplePlotKind = defineKind({
   conflictRule: 'ask',
 });
 
-export interface SamplePlot extends Stamp, ValuesOf<typeof samplePlotKind> {
-  createdBy: string | null;
-  createdAt: string;
-}
+export interface SamplePlot extends CreatedStamp, ValuesOf<typeof samplePlotKind> {}

@@ -54,16 +54,16 @@ const otherColumns = z
   .custom(
     (columns) =>
       typeof columns !== 'object' || Object.keys(columns ?? {}).length <= MAX_OTHER_COLUMNS,
-    rule(() => t('can be at most {{most}}', { most: MAX_OTHER_COLUMNS })),
+    rule('can be at most {{most}}', { most: MAX_OTHER_COLUMNS }),
   )
   .pipe(
     z.record(
       text(LIMITS.nameLength),
       z.union(
         [text(LIMITS.textLength), z.number(), z.boolean(), z.null()],
-        rule(() => t('must be plain values')),
+        rule('must be plain values'),
       ),
-      rule(() => t('must be named values')),
+      rule('must be named values'),
     ),
   );
 

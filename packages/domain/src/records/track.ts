@@ -2,9 +2,9 @@ import * as z from 'zod';
 import { pointLimitRule } from '../geo/schemas';
 import { t } from '../language';
 import { LIMITS } from '../limits';
-import { decimal, fieldsOf, instant, list, text } from '../values';
+import { decimal, fieldsOf, instant, list } from '../values';
 import { field, optional } from './field';
-import { defineKind, type Stamp, type ValuesOf } from './kind';
+import { defineKind, type CreatedStamp, type ValuesOf } from './kind';
 
 const trackPoint = fieldsOf({
   lat: decimal(-90, 90),
@@ -21,7 +21,7 @@ const points = list(trackPoint, LIMITS.geometryPoints, pointLimitRule);
 export const trackKind = defineKind({
   label: t('Track'),
   fields: {
-    name: field.of('text', t('Name'), text(LIMITS.nameLength).trim(), { default: '' }),
+    name: field.trimmedText(t('Name'), LIMITS.nameLength),
     points: field.of('json', t('Route'), points),
     lengthM: field.decimal(t('Length'), 0, 40_000_000, { unit: 'm', default: 0 }),
     closedAreaHa: optional(field.decimal(t('Area'), 0, 100_000_000, { unit: 'ha' })),
@@ -31,7 +31,4 @@ export const trackKind = defineKind({
 });
 
 /** A track as screens hold it. Its points are many, so they are read when it is shown. */
-export interface Track extends Stamp, Omit<ValuesOf<typeof trackKind>, 'points'> {
-  createdBy: string | null;
-  createdAt: string;
-}
+export interface Track extends CreatedStamp, Omit<ValuesOf<typeof trackKind>, 'points'> {}
