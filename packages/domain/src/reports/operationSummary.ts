@@ -12,7 +12,7 @@ import {
 } from '../records/operation';
 import { isSetAside, type Stand } from '../records/stand';
 import { listNames, namerFor, sortByNumber } from '../standOrder';
-import { AREA, cell, VOLUME, type ReportBody, type ReportSource, type Table } from './report';
+import { AREA, cell, tableIfAny, VOLUME, type ReportBody, type ReportSource } from './report';
 import { totalArea } from './totals';
 
 /** One kind of operation in one year. */
@@ -31,6 +31,8 @@ interface Job {
 const yearOf = ({ status, plannedYear, doneDate }: Operation) =>
   status === 'proposed' ? plannedYear : Number(doneDate?.slice(0, 4)) || null;
 
+const byYear = (a: number | null, b: number | null) => (a ?? Infinity) - (b ?? Infinity);
+
 function jobsOf(
   operations: readonly Operation[],
   standsById: ReadonlyMap<string, Stand>,
@@ -42,7 +44,7 @@ function jobsOf(
     yearOf,
   );
   return [...years]
-    .sort(([a], [b]) => (a ?? Infinity) - (b ?? Infinity))
+    .sort(([a], [b]) => byYear(a, b))
     .flatMap(([year, ofYear]) => {
       const types = groupBy(ofYear, ({ type }) => type);
       return OPERATION_TYPES.flatMap((type) => {
@@ -83,14 +85,10 @@ function protectedGround({ type, stands }: Job, source: ReportSource): string[] 
     const cautions = protection && cautionsFor(type, stand.goalClass, protection);
     return cautions ? groundsOf(cautions).map((ground) => ({ ground, stand })) : [];
   });
-  return Array.from(
-    groupBy(found, ({ ground }) => ground),
-    ([ground, hits]) =>
-      `${ground}: ${namesOf(
-        hits.map(({ stand }) => stand),
-        source,
-      )}`,
-  );
+  return [...groupBy(found, ({ ground }) => ground)].map(([ground, hits]) => {
+    const standsOnIt = hits.map(({ stand }) => stand);
+    return `${ground}: ${namesOf(standsOnIt, source)}`;
+  });
 }
 
 const YEAR = { label: t('Year'), width: 3, words: true };
@@ -98,8 +96,7 @@ const OPERATION = { label: t('Operation'), width: 7, words: true };
 const TYPE_CELLS = { ...OPERATION_LABELS, finalFelling: t('Final felling', { context: 'short' }) };
 const yearCell = (year: number | null) => String(year ?? t('No year'));
 
-function jobTable(title: string, jobs: Job[], source: ReportSource): Table[] {
-  if (jobs.length === 0) return [];
+function jobTable(title: string, jobs: Job[], source: ReportSource) {
   const lines = jobs.map((job) => ({
     cells: [yearCell(job.year), TYPE_CELLS[job.type], cell(job.areaHa, 2), cell(job.volumeM3)],
     warning: [...(job.overdue ? [t('Overdue')] : []), ...protectedGround(job, source)].join(' · '),
@@ -109,31 +106,27 @@ function jobTable(title: string, jobs: Job[], source: ReportSource): Table[] {
   }));
   const total = [t('Total'), '', cell(areaOf(jobs), 2), cell(volumeOf(jobs))];
   const columns = [YEAR, OPERATION, { ...AREA, width: 3.5 }, VOLUME];
-  return [{ title, columns, lines: [...lines, { cells: total, isTotal: true }] }];
+  return tableIfAny(title, columns, lines, total);
 }
 
-function harvestByYear(proposed: Job[], done: Job[]): Table[] {
+function harvestByYear(proposed: Job[], done: Job[]) {
   const harvests = [...proposed, ...done].filter((job) => job.volumeM3 !== null);
-  const years = [...new Set(harvests.map(({ year }) => year))].sort(
-    (a, b) => (a ?? Infinity) - (b ?? Infinity),
-  );
+  const years = [...new Set(harvests.map(({ year }) => year))].sort(byYear);
   const cellsOf = (counts: (job: Job) => boolean) =>
     [proposed, done].map((jobs) => cell(volumeOf(jobs.filter(counts))));
   const lines = years.map((year) => ({
     cells: [yearCell(year), ...cellsOf((job) => job.year === year)],
   }));
-  const total = { cells: [t('Total'), ...cellsOf(() => true)], isTotal: true };
+  const total = [t('Total'), ...cellsOf(() => true)];
   const columns = [
     { ...YEAR, width: 7 },
     { ...VOLUME, label: t('Proposed', { context: 'sum' }) },
     { ...VOLUME, label: t('Done', { context: 'sum' }) },
   ];
-  return lines.length > 0
-    ? [{ title: t('Harvest by year'), columns, lines: [...lines, total] }]
-    : [];
+  return tableIfAny(t('Harvest by year'), columns, lines, total);
 }
 
-function byType(proposed: Job[], done: Job[]): Table[] {
+function byType(proposed: Job[], done: Job[]) {
   const lines = OPERATION_TYPES.flatMap((type) => {
     const jobs = [proposed, done].map((all) => all.filter((job) => job.type === type));
     const areas = jobs.map((ofType) => cell(areaOf(ofType), 2));
@@ -144,7 +137,7 @@ function byType(proposed: Job[], done: Job[]): Table[] {
     { ...AREA, label: t('Proposed', { context: 'sum' }) },
     { ...AREA, label: t('Done', { context: 'sum' }) },
   ];
-  return lines.length > 0 ? [{ title: t('By type'), columns, lines }] : [];
+  return tableIfAny(t('By type'), columns, lines);
 }
 
 export function operationSummary(source: ReportSource): ReportBody {

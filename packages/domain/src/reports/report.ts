@@ -51,6 +51,19 @@ export interface ReportBody {
 export const cell = (value: number | null, decimals = 0) =>
   value === null ? UNKNOWN : formatNumber(value, decimals);
 
+export const sentences = (...all: (string | false | undefined)[]) => all.filter(Boolean).join(' ');
+
+/** A table with no lines is left out. */
+export function tableIfAny(
+  title: string,
+  columns: Column[],
+  lines: Line[],
+  total?: string[],
+): Table[] {
+  if (lines.length === 0) return [];
+  return [{ title, columns, lines: total ? [...lines, { cells: total, isTotal: true }] : lines }];
+}
+
 export const AREA: Column = { label: t('Area'), unit: 'ha', width: 4 };
 export const VOLUME: Column = { label: t('Volume'), unit: t('m³'), width: 4 };
 export const STANDS: Column = { label: t('Stands'), width: 5.5 };

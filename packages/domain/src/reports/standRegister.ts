@@ -22,7 +22,9 @@ import { divideIntoSheets } from './mapSheets';
 import {
   AREA,
   cell,
+  sentences,
   STANDS,
+  tableIfAny,
   type Column,
   type Line,
   type ReportBody,
@@ -133,21 +135,12 @@ class StandLine implements Line {
 
 function overlapTable(protections: Protection[]): Table[] {
   const overlaps = protections.flatMap((protection) => protection.overlaps);
-  const lines = Array.from(
-    groupBy(overlaps, ({ layer }) => layer.singular),
-    ([name, ofLayer]) => ({
-      cells: [
-        name,
-        cell(ofLayer.length),
-        cell(
-          sumOf(ofLayer, (overlap) => overlap.areaHa),
-          2,
-        ),
-      ],
-    }),
-  );
+  const lines = [...groupBy(overlaps, ({ layer }) => layer.singular)].map(([name, ofLayer]) => {
+    const areaHa = sumOf(ofLayer, (overlap) => overlap.areaHa);
+    return { cells: [name, cell(ofLayer.length), cell(areaHa, 2)] };
+  });
   const columns = [{ label: t('Layer'), width: 10, words: true }, STANDS, AREA];
-  return lines.length > 0 ? [{ title: t('Authority overlaps'), columns, lines }] : [];
+  return tableIfAny(t('Authority overlaps'), columns, lines);
 }
 
 function authorityNote(protections: Protection[], layerCaveat: string): string {
@@ -157,7 +150,7 @@ function authorityNote(protections: Protection[], layerCaveat: string): string {
   ]);
   const asOf = oldest([...new Set(dates)]);
   const unchecked = protections.filter((protection) => protection.unchecked.length > 0).length;
-  return [
+  return sentences(
     unchecked > 0 &&
       t('Not checked against every authority layer: {{stands}}.', {
         stands: countedRecords('stand', unchecked),
@@ -167,9 +160,7 @@ function authorityNote(protections: Protection[], layerCaveat: string): string {
         date: formatDate(asOf),
       }),
     asOf && layerCaveat,
-  ]
-    .filter(Boolean)
-    .join(' ');
+  );
 }
 
 export function standRegister(source: ReportSource): ReportBody {
@@ -198,9 +189,7 @@ export function standRegister(source: ReportSource): ReportBody {
   function tableOf(title: string, listed: Stand[]): Table[] {
     const lines = sortByNumber(listed).map((stand) => new StandLine(stand, lineOf));
     const total = columns.map((column: RegisterColumn) => column.ofAll?.(listed) ?? '');
-    return lines.length > 0
-      ? [{ title, columns, lines: [...lines, { cells: total, isTotal: true }] }]
-      : [];
+    return tableIfAny(title, columns, lines, total);
   }
 
   return {

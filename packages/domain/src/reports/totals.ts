@@ -5,6 +5,7 @@ import { isForest, LAND_CLASS_LABELS, type PlainField, type Stand } from '../rec
 import { sumOf } from '../lists';
 import { namerFor } from '../standOrder';
 import { countedRecords } from '../wording/kinds';
+import { sentences } from './report';
 
 export const volumeOf = ({ volumeM3Ha, areaHa }: Pick<Stand, 'volumeM3Ha' | 'areaHa'>) =>
   volumeM3Ha === null ? null : volumeM3Ha * areaHa;
@@ -77,14 +78,12 @@ export function projectionNote(measured: readonly Stand[]): string {
   const forest = measured.filter(isForest);
   const season = seasonOf();
   if (!forest.some((stand) => projected(stand, season) !== stand)) return '';
-  const [volume, mean] = [
-    formatVolume(totalVolume(forest)),
-    quantity(meanOf(forest, 'volumeM3Ha'), t('m³/ha')),
-  ];
+  const volume = formatVolume(totalVolume(forest));
+  const mean = quantity(meanOf(forest, 'volumeM3Ha'), t('m³/ha'));
   const still = forest.filter(
     (stand) => stand.volumeM3Ha && (stand.growthM3Ha === null || stand.volumeSeason === null),
   );
-  return [
+  return sentences(
     t(
       'Ages and volumes are projected to today. As measured, the volume was {{volume}}, or {{mean}}.',
       { volume, mean },
@@ -93,9 +92,7 @@ export function projectionNote(measured: readonly Stand[]): string {
       t('The volume of {{stands}} has no growth or no date, and stays as measured.', {
         stands: counted(still),
       }),
-  ]
-    .filter(Boolean)
-    .join(' ');
+  );
 }
 
 export function keyFigureNotes(measured: readonly Stand[]): string[] {
@@ -106,13 +103,10 @@ export function keyFigureNotes(measured: readonly Stand[]): string[] {
     return unknown.length > 0 ? t(sentence, extent) : [];
   });
   const scope =
-    forest.length < measured.length
-      ? [
-          t('Volumes, means and shares count productive forest only: {{stands}}.', {
-            stands: counted(forest),
-          }),
-        ]
-      : [];
-  const means = [...scope, t('Means are weighted by area.'), ...unknowns].join(' ');
+    forest.length < measured.length &&
+    t('Volumes, means and shares count productive forest only: {{stands}}.', {
+      stands: counted(forest),
+    });
+  const means = sentences(scope, t('Means are weighted by area.'), ...unknowns);
   return [projectionNote(measured), means].filter(Boolean);
 }
