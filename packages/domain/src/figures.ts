@@ -66,11 +66,11 @@ export function formatQuantity(value: number | null, unit?: string): string {
 }
 
 /** "70/20/10". The two rarer groups appear only when they have a share. */
-export function formatMix(mix: SpeciesMix | null, separator = '/'): string {
+export function formatMix(mix: SpeciesMix | null): string {
   if (!mix) return t('No trees');
   const shares = SPECIES.map((species) => mix[species]);
   while (shares.length > 3 && shares.at(-1) === 0) shares.pop();
-  return shares.join(separator);
+  return shares.join('/');
 }
 
 /** A number as it starts out in a form's box. */

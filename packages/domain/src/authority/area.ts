@@ -1,6 +1,6 @@
 import { digest } from '../digest';
 import { areaHa } from '../geo/geodesy';
-import { boxOf, pointsOf, type Box, type LonLat } from '../geo/geometry';
+import { boxAround, featureText, pointsOf, type Box, type LonLat } from '../geo/geometry';
 import type { Steps } from '../steps';
 import { factsOf, type AreaFacts } from './facts';
 import type { AuthorityLayer, LayerFeature } from './layer';
@@ -55,7 +55,7 @@ export function* readAreas(
       lines: JSON.stringify(lines),
       points: JSON.stringify(points),
     };
-    const box = boxOf({ type: 'LineString', coordinates });
+    const box = boxAround(coordinates);
     const id = `${digest(layer.id + Object.values(facts).join())}@${checksumOf([[coordinates]])}`;
     areas.push({ id, layerId: layer.id, box, facts, parts });
     yield;
@@ -78,12 +78,11 @@ export const sizeHa = (area: RegisteredArea) =>
 export function areaFeatures(areas: Iterable<RegisteredArea>): string {
   const features: string[] = [];
   for (const { id, layerId, parts } of areas) {
-    const properties = JSON.stringify({ layerId, areaId: id });
     for (const [part, type] of Object.entries(GEOMETRY_TYPES)) {
       const coordinates = parts[part as keyof Parts];
       if (coordinates === '[]') continue;
       const geometry = `{"type":"${type}","coordinates":${coordinates}}`;
-      features.push(`{"type":"Feature","properties":${properties},"geometry":${geometry}}`);
+      features.push(featureText({ layerId, areaId: id }, geometry));
     }
   }
   return `{"type":"FeatureCollection","features":[${features.join()}]}`;

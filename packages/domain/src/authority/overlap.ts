@@ -1,12 +1,14 @@
 import booleanPointInPolygon from '@turf/boolean-point-in-polygon';
 import Flatbush from 'flatbush';
 import {
+  gapTo,
   METRES_PER_DEGREE,
   ringOfBox,
   squeezeAt,
   widened,
   type Box,
   type LonLat,
+  type Segment,
 } from '../geo/geometry';
 import { trimmed } from '../geo/ground';
 import { parseParts, type RegisteredArea } from './area';
@@ -54,21 +56,10 @@ export function areaFinder(
     });
 }
 
-type Segment = [from: LonLat, to: LonLat];
-
 const sideOf = ([from, to]: Segment, point: LonLat) =>
   (to[0] - from[0]) * (point[1] - from[1]) - (to[1] - from[1]) * (point[0] - from[0]);
 
 const straddles = (a: Segment, b: Segment) => sideOf(b, a[0]) * sideOf(b, a[1]) < 0;
-
-function gapTo({ 0: from, 1: to }: Segment, point: LonLat): number {
-  const dx = to[0] - from[0];
-  const dy = to[1] - from[1];
-  const x = point[0] - from[0];
-  const y = point[1] - from[1];
-  const along = Math.max(0, Math.min(1, (x * dx + y * dy) / (dx * dx + dy * dy) || 0));
-  return Math.hypot(x - along * dx, y - along * dy);
-}
 
 /** Metres from the stand to an area that shares no ground with it, or Infinity past the margin. */
 function distanceM(stand: Surface, area: Candidate, marginM: number): number {

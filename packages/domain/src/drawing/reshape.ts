@@ -28,8 +28,8 @@ export type Cut = LineString | Boundary;
 
 const groundIn = (plane: Plane, boundary: Boundary) => plane.groundOf(repairArea(boundary));
 
-function standBoundary(parts: Ground[], plane: Plane): Boundary {
-  const boundary = soundParts(parts, plane);
+/** Throws a ReshapeError if a stand can't have this boundary. */
+export function checkedBoundary(boundary: Boundary | undefined): Boundary {
   if (!boundary) throw new ReshapeError(t('This would leave a stand with no area.'));
   const fault = boundaryFault(boundary);
   if (fault) throw new ReshapeError(fault.message);
@@ -60,7 +60,7 @@ function piecesAlong(boundary: Boundary, line: LineString): Boundary[] {
     );
     nearest?.[1].push(...patch.ground);
   }
-  return [...pieces.values()].map((piece) => standBoundary(partsOf(piece), plane));
+  return [...pieces.values()].map((piece) => checkedBoundary(soundBoundary(piece, plane)));
 }
 
 type Side = Patch & { inside: boolean };
@@ -116,7 +116,7 @@ function tidied(united: Ground, from: Ground[], plane: Plane): Boundary {
   const parts = partsOf(united)
     .map((rings) => rings.filter(stays))
     .filter((rings, index) => index === 0 || sizeOf(rings, plane).areaM2 >= LEAST_AREA_M2);
-  return standBoundary(parts, plane);
+  return checkedBoundary(soundParts(parts, plane));
 }
 
 /** One boundary for all their ground. Borders within half a metre of each other disappear. */

@@ -1,4 +1,4 @@
-import { METRES_PER_DEGREE, squeezeAt, type LonLat } from '../geo/geometry';
+import { gapTo, METRES_PER_DEGREE, squeezeAt, type LonLat, type Segment } from '../geo/geometry';
 import { sumOf } from '../lists';
 import type { Fix } from './fix';
 
@@ -46,12 +46,8 @@ function steadied(fix: HeardFix, others: readonly Fix[], withinMs: number): Hear
 /** The last fix, and those where the way to it bends by more than the tolerance (Douglas–Peucker). */
 function bendsOf(from: LonLat, way: readonly Fix[], toleranceM: number): Fix[] {
   const end = way.at(-1) as Fix;
-  const [east, north] = offset(from, end.point);
-  const asides = way.map(({ point }) => {
-    const [x, y] = offset(from, point);
-    const along = Math.max(0, Math.min(1, (x * east + y * north) / (east ** 2 + north ** 2) || 0));
-    return Math.hypot(x - along * east, y - along * north);
-  });
+  const straight: Segment = [[0, 0], offset(from, end.point)];
+  const asides = way.map(({ point }) => gapTo(straight, offset(from, point)));
   const widest = Math.max(...asides);
   if (widest <= toleranceM) return [end];
   const at = asides.indexOf(widest);

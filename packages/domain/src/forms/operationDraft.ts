@@ -39,16 +39,12 @@ export const operationDraftOf = (
   years: {},
 });
 
-function yearIn({ status, plannedYear }: OperationDraft): Typed<'operation'> {
-  return status === 'proposed' ? { plannedYear: parseTypedNumber(plannedYear) } : {};
-}
-
 const typedIn = (draft: OperationDraft): Typed<'operation'> => ({
   standId: asIs(draft.standId),
   type: draft.type ? asIs(draft.type) : { ok: false, message: t('Type is required') },
   status: asIs(draft.status),
   doneDate: draft.status === 'done' ? pastDay(draft.doneDate) : asIs(null),
-  ...yearIn(draft),
+  ...(draft.status === 'proposed' && { plannedYear: parseTypedNumber(draft.plannedYear) }),
   removalPercent: parseTypedNumber(draft.removalPercent),
   volumeM3: parseTypedNumber((draft.status === 'done' && draft.volumeM3) || ''),
   comment: asIs(draft.comment.trim()),

@@ -1,5 +1,5 @@
 import polylabel from 'polylabel';
-import { sumOf } from '../lists';
+import { greatest, sumOf } from '../lists';
 import { areaHa } from './geodesy';
 import {
   boxOf,
@@ -74,11 +74,9 @@ function movedInside(rings: LonLat[][], [lon, lat]: LonLat): LonLat {
 
 /** In the largest part. It takes several times as long as the other figures. */
 export function labelPointOf(boundary: Boundary): LonLat {
-  const parts = (polygonsOf(boundary) as LonLat[][][]).map((rings, _place, { length }) => ({
-    rings,
-    hectares: length > 1 ? areaHa({ type: 'Polygon', coordinates: rings }) : 0,
-  }));
-  const { rings } = parts.reduce((a, b) => (b.hectares > a.hectares ? b : a));
+  const parts = polygonsOf(boundary) as LonLat[][][];
+  const hectaresOf = (coordinates: LonLat[][]) => areaHa({ type: 'Polygon', coordinates });
+  const rings = (parts.length > 1 ? greatest(parts, hectaresOf) : parts[0]) as LonLat[][];
   return movedInside(rings, roughPole(rings));
 }
 

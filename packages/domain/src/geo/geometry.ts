@@ -2,6 +2,7 @@ import type { LineString, MultiPolygon, Point, Polygon, Position } from 'geojson
 
 export type LonLat = [lon: number, lat: number];
 export type Box = [west: number, south: number, east: number, north: number];
+export type Segment = [from: LonLat, to: LonLat];
 export type Boundary = Polygon | MultiPolygon;
 export type Shape = Point | LineString | Boundary;
 
@@ -34,9 +35,9 @@ export function pointsOf(shape: Shape): LonLat[] {
   return rings.length === 1 ? (rings[0] as LonLat[]) : rings.flat();
 }
 
-export function boxOf(shape: Shape): Box {
+export function boxAround(points: readonly LonLat[]): Box {
   const box: Box = [Infinity, Infinity, -Infinity, -Infinity];
-  for (const point of pointsOf(shape)) {
+  for (const point of points) {
     if (point[0] < box[0]) box[0] = point[0];
     if (point[1] < box[1]) box[1] = point[1];
     if (point[0] > box[2]) box[2] = point[0];
@@ -44,6 +45,8 @@ export function boxOf(shape: Shape): Box {
   }
   return box;
 }
+
+export const boxOf = (shape: Shape) => boxAround(pointsOf(shape));
 
 export const joinBoxes = (a: Box, b: Box): Box => [
   Math.min(a[0], b[0]),
@@ -69,6 +72,16 @@ export const middleOf = ([west, south, east, north]: Box): LonLat => [
   (west + east) / 2,
   (south + north) / 2,
 ];
+
+/** On a plane, so both axes must be in the same unit. */
+export function gapTo({ 0: from, 1: to }: Segment, point: LonLat): number {
+  const dx = to[0] - from[0];
+  const dy = to[1] - from[1];
+  const x = point[0] - from[0];
+  const y = point[1] - from[1];
+  const along = Math.max(0, Math.min(1, (x * dx + y * dy) / (dx * dx + dy * dy) || 0));
+  return Math.hypot(x - along * dx, y - along * dy);
+}
 
 /** How long a degree of longitude is at this latitude, in degrees of latitude. */
 export const squeezeAt = (lat: number) => Math.cos((lat * Math.PI) / 180);

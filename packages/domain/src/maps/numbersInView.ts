@@ -1,5 +1,5 @@
 import polylabel from 'polylabel';
-import { boxesMeet, polygonsOf, type Boundary, type LonLat } from '../geo/geometry';
+import { boxesMeet, polygonsOf, ringOfBox, type Boundary, type LonLat } from '../geo/geometry';
 import { wound } from '../geo/grid';
 import { common, partsOf } from '../geo/ground';
 import type { Stand } from '../records/stand';
@@ -20,14 +20,7 @@ export function numbersInView(
   const { left, top } = padding;
   const [right, bottom] = [view.width - padding.right, view.height - padding.bottom];
   const spotOf = ([x, y]: Pixel) => ({ x: Math.round(x), y: Math.round(y) });
-  const clear = (
-    [
-      [left, top],
-      [right, top],
-      [right, bottom],
-      [left, bottom],
-    ] as Pixel[]
-  ).map(spotOf);
+  const clear = ringOfBox([left, top, right, bottom]).slice(0, -1).map(spotOf);
   const inView = boxInView(view);
 
   return stands

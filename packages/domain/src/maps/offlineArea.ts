@@ -50,8 +50,7 @@ export function fitExtracts(
   basemaps: readonly (Basemap & { tileBytes: number })[],
 ): BasemapExtract[] {
   const sized = (basemap: (typeof basemaps)[number], topZoom: number) => {
-    const levels = zoomLevels(cover, basemap.minZoom, topZoom);
-    const tiles = sumOf(levels, (level) => tileCount(level));
+    const tiles = sumOf(zoomLevels(cover, basemap.minZoom, topZoom), tileCount);
     return { ...basemap, topZoom, estimatedBytes: Math.round(tiles * basemap.tileBytes) };
   };
   let extracts = basemaps.map((basemap) => sized(basemap, basemap.maxZoom));

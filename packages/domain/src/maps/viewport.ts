@@ -1,4 +1,4 @@
-import { boxOf, squeezeAt, type Box, type LonLat } from '../geo/geometry';
+import { boxAround, squeezeAt, type Box, type LonLat } from '../geo/geometry';
 import { EQUATOR_M, fromWorld, RADIANS, toWorld } from './mercator';
 
 export type Pixel = [x: number, y: number];
@@ -52,12 +52,7 @@ export const centerPlacing = (view: Viewport, point: LonLat, [x, y]: Pixel): Lon
   fromPixel({ ...view, center: point }, [view.width - x, view.height - y]);
 
 export const boxInView = (view: Viewport): Box =>
-  boxOf({
-    type: 'LineString',
-    coordinates: [0, view.width].flatMap((x) =>
-      [0, view.height].map((y) => fromPixel(view, [x, y])),
-    ),
-  });
+  boxAround([0, view.width].flatMap((x) => [0, view.height].map((y) => fromPixel(view, [x, y]))));
 
 function pixelBox(view: Viewport, [west, south, east, north]: Box) {
   const corners = [west, east].flatMap((lon) =>

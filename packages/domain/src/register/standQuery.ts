@@ -71,27 +71,17 @@ export const proposedByStand = oncePer((operations: readonly Operation[]): Stand
 
 export function filterStands(stands: readonly Stand[], filter: StandFilter, facts: StandFacts) {
   if (!isFiltering(filter)) return stands;
-  const {
-    species,
-    goalClasses,
-    devClasses,
-    landClasses,
-    lots,
-    operations,
-    overdue,
-    unsent,
-    overlapped,
-  } = filter;
+  const { species, operations, overdue, unsent, overlapped } = filter;
   const among = (chosen: (string | null)[], value: string | null) =>
     !chosen.length || chosen.includes(value);
   const thisYear = new Date().getFullYear();
   return stands.filter(
     (stand) =>
       (!species.length || species.includes(speciesClassOf(stand))) &&
-      among(goalClasses, stand.goalClass) &&
-      among(devClasses, stand.devClass) &&
-      among(landClasses, stand.landClass) &&
-      among(lots, stand.lot) &&
+      among(filter.goalClasses, stand.goalClass) &&
+      among(filter.devClasses, stand.devClass) &&
+      among(filter.landClasses, stand.landClass) &&
+      among(filter.lots, stand.lot) &&
       (!overdue ||
         facts.proposed.get(stand.id)?.some((proposal) => isOverdue(proposal, thisYear))) &&
       (!operations.length ||

@@ -1,4 +1,4 @@
-import { boxOf, extentOf, type Box } from '../geo/geometry';
+import { boxAround, extentOf, type Box } from '../geo/geometry';
 import { fittingScale, pictureOf, type Picture } from '../maps/picture';
 import type { Stand } from '../records/stand';
 
@@ -45,7 +45,7 @@ function numbersCollide({ stands, place }: MapSheet): boolean {
 /** Cuts across the longer side, at a wide gap near the middle, so that lots stay together. */
 function halve({ stands, place }: MapSheet): Stand[][] {
   const places = stands.map(({ labelPoint }) => place(labelPoint));
-  const [left, top, right, bottom] = boxOf({ type: 'LineString', coordinates: places });
+  const [left, top, right, bottom] = boxAround(places);
   const axis = bottom - top > right - left ? 1 : 0;
   const along = stands
     .map((stand, index) => ({ stand, at: places[index]?.[axis] ?? 0 }))

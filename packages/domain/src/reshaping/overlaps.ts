@@ -38,12 +38,10 @@ export const outlineDigest = ({ id, areaHa: ha, labelPoint, box }: Stand) =>
   digest(`${id} ${ha} ${labelPoint.join()} ${box.join()}`);
 
 /** A quick measure, which may count borders that are merely not quite shared. */
-function mayOverlap(boundary: Boundary, { box }: Stand, others: Boundary[]): boolean {
+function mayOverlap(boundary: Boundary, { box }: Stand, others: { geometry: Boundary }[]): boolean {
   const plane = new Plane(boundary);
-  const [own, theirs] = [
-    plane.groundOf(boundary),
-    others.flatMap((other) => plane.groundOf(other, box)),
-  ];
+  const own = plane.groundOf(boundary);
+  const theirs = others.flatMap(({ geometry }) => plane.groundOf(geometry, box));
   refuseTangles([...own, ...theirs]);
   return plane.areaM2(common(own, theirs)) >= LEAST_HA * 9_000;
 }
@@ -63,14 +61,7 @@ function* overlapsOf(
       return geometry ? { id: other.id, geometry } : [];
     });
     yield undefined;
-    if (
-      !mayOverlap(
-        boundary,
-        stand,
-        others.map(({ geometry }) => geometry),
-      )
-    )
-      continue;
+    if (!mayOverlap(boundary, stand, others)) continue;
     for (const { id, geometry } of others) {
       const { taken } = takeGround(geometry, boundary);
       const hectares = taken ? Number(areaHa(taken).toFixed(4)) : 0;

@@ -1,8 +1,7 @@
-import { groundBeyond, ReshapeError } from '../drawing/reshape';
+import { checkedBoundary, groundBeyond, ReshapeError } from '../drawing/reshape';
 import { boundaryFigures, type BoundaryFigures } from '../geo/boundaryFigures';
 import type { Boundary } from '../geo/geometry';
 import { repairArea } from '../geo/repair';
-import { boundaryFault } from '../geo/validity';
 import { t } from '../language';
 import type { StandFields } from '../records/stand';
 import { merge, mergeQuestions, type Merge } from './merge';
@@ -54,19 +53,12 @@ export interface Reshaped {
 function redraw(work: Rework, standId: string, boundaries: Record<string, Boundary>) {
   const before = new Map(Object.keys(boundaries).map((id) => [id, work.stand(id).geometry]));
   for (const [id, geometry] of Object.entries(boundaries)) {
-    work.update('stand', id, { geometry: sound(geometry) });
+    work.update('stand', id, { geometry: checkedBoundary(repairArea(geometry)) });
   }
   for (const id of new Set([standId, ...before.keys()])) {
     const was = before.get(id);
     if (was && work.find('stand', id)) work.claim(id, groundBeyond(work.stand(id).geometry, [was]));
   }
-}
-
-function sound(drawn: Boundary): Boundary {
-  const boundary = repairArea(drawn);
-  const fault = boundaryFault(boundary);
-  if (fault) throw new ReshapeError(fault.message);
-  return boundary;
 }
 
 /** Returns the stand that the action is about. */
@@ -83,7 +75,7 @@ export function applyTool(work: Rework, recipe: Reshaping, idFor: IdFor): string
   else if (recipe.tool === 'overlap') {
     work.claim(standId, work.stand(standId).geometry, [recipe.otherId]);
   } else {
-    const geometry = sound(recipe.fields.geometry);
+    const geometry = checkedBoundary(repairArea(recipe.fields.geometry));
     work.create('stand', standId, { ...recipe.fields, geometry });
     work.claim(standId, geometry);
   }

@@ -1,4 +1,5 @@
-import { numberMarks, t } from '../language';
+import { typedNumber } from '../figures';
+import { t } from '../language';
 import { OPERATION_LABELS } from '../records/operation';
 import { FOLDED_FIELDS, PROMINENT_FIELDS, standKind } from '../records/stand';
 import { SPECIES, SPECIES_LABELS } from '../species';
@@ -36,8 +37,7 @@ function written(cell: Cell, decimalMark: string): string {
   return /[",;\t\r\n]/.test(text) ? `"${text.replace(/"/g, '""')}"` : text;
 }
 
-const amount = (value: number | null, unit: string) =>
-  value && `${String(value).replace('.', numberMarks().decimal)} ${unit}`;
+const amount = (value: number | null, unit: string) => value && `${typedNumber(value)} ${unit}`;
 
 function inWords(operation: StandOperation): string {
   const { type, status, plannedYear, doneDate, removalPercent, volumeM3, comment } = operation;

@@ -1,5 +1,6 @@
 import { listOf, phrase, t } from '../language';
 import type { Values } from '../records/kinds';
+import type { ReshapeDetails } from '../reshaping/tools';
 import { changedRecordName, type ToldChange } from './changes';
 import { countedRecords } from './kinds';
 
@@ -13,30 +14,25 @@ export interface ToldAction extends Label {
   changes: readonly ToldChange[];
 }
 
-interface Reshaped {
-  stand: string;
-  others: string[];
-}
-
 /** The kinds of action that their changes alone don't name, each from its details. */
 const TITLES: Record<string, (details: never) => string | undefined> = {
-  split({ stand, others, felled }: Reshaped & { felled?: string }) {
+  split({ stand, others, felled }: ReshapeDetails & { felled?: string }) {
     const pieces = listOf([stand, ...others]);
     return felled
       ? t('Split stand {{stand}} into {{pieces}}, and felled {{felled}}', { stand, pieces, felled })
       : t('Split stand {{stand}} into {{pieces}}', { stand, pieces });
   },
-  merge: ({ stand, others }: Reshaped) =>
+  merge: ({ stand, others }: ReshapeDetails) =>
     t('Merged stands {{stands}} into {{stand}}', { stands: listOf([stand, ...others]), stand }),
-  border: ({ stand, others }: Reshaped) =>
+  border: ({ stand, others }: ReshapeDetails) =>
     others.length > 0
       ? t('Moved the border of stand {{stand}} with {{others}}', { stand, others: listOf(others) })
       : t('Redrew stand {{stand}}', { stand }),
-  newStand: ({ stand, others }: Reshaped) =>
+  newStand: ({ stand, others }: ReshapeDetails) =>
     others.length > 0
       ? t('Added stand {{stand}} on ground from {{others}}', { stand, others: listOf(others) })
       : t('Added stand {{stand}}', { stand }),
-  overlap: ({ stand, others }: Reshaped) =>
+  overlap: ({ stand, others }: ReshapeDetails) =>
     t('Gave stand {{stand}} its overlap with {{others}}', { stand, others: listOf(others) }),
   undo({ of }: { of?: Label }) {
     const undone = of && labelTitle(of);
