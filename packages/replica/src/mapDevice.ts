@@ -2,19 +2,13 @@ import { t } from '@tallmo/domain/language';
 import { refusalWords } from '@tallmo/domain/refusals';
 import type { ErrorReply } from '@tallmo/domain/sync/wire';
 import { ReplicaError } from './errors';
-import type { Clock, Transport } from './ports';
+import type { Call, Clock, Transport } from './ports';
 import type { Replica } from './replica';
 import { Signal } from './signal';
 import { letScreenDraw } from './slices';
 import { systemClock } from './timing';
 import type { PlanEntry } from './view/planList';
 import type { PlanView } from './view/planView';
-
-/** `reply` rejects only when no answer came. */
-interface Call<Reply> {
-  reply: Promise<Reply>;
-  abort(): void;
-}
 
 export interface MapPorts {
   transport: Transport;
@@ -125,6 +119,8 @@ export class MapDevice {
   get isOffline(): boolean {
     return this.replica.status().outcome === 'offline';
   }
+
+  hasRecords = (planId: string) => this.plans.get(planId)?.records === 'here';
 
   viewIfOpen = (planId: string) => (this.openView?.planId === planId ? this.openView : undefined);
 

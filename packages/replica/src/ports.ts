@@ -26,11 +26,14 @@ export interface TransportReply {
   body: string;
 }
 
-/** Sends a signed request. `reply` rejects only when no answer came. */
-export type Transport = (request: TransportRequest) => {
-  reply: Promise<TransportReply>;
+/** `reply` rejects only when no answer came. */
+export interface Call<Reply> {
+  reply: Promise<Reply>;
   abort(): void;
-};
+}
+
+/** Sends a signed request. */
+export type Transport = (request: TransportRequest) => Call<TransportReply>;
 
 export interface Clock {
   now(): number;

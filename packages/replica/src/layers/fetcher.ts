@@ -46,9 +46,9 @@ export interface LayerState {
 
 /** Fetches what a plan lacks of each layer, and what is older than a day. */
 export class Fetcher {
-  /** By layer id. A layer whose last attempt went well has none. */
-  attempts: Record<string, Attempt | undefined> = {};
   requests: Requests;
+  /** By layer id. A layer whose last attempt went well has none. */
+  private readonly attempts: Record<string, Attempt | undefined> = {};
   private readonly runs = new Map<string, Promise<void>>();
   private readonly failures = new Map<string, number>();
 
@@ -113,7 +113,7 @@ export class Fetcher {
     });
   }
 
-  /** Never rejects: how it went for each layer is in `attempts`. */
+  /** Never rejects: how it went for each layer is in `states`. */
   async fetch(job: Job): Promise<void> {
     const learned = this.layers.learnCatalogue(job.mode === 'again');
     await learned.catch(() => {});
@@ -183,7 +183,7 @@ export class Fetcher {
   }
 
   private report(layerId: string, attempt: Attempt | undefined): void {
-    this.attempts = { ...this.attempts, [layerId]: attempt };
+    this.attempts[layerId] = attempt;
     this.layers.changed.send();
   }
 }

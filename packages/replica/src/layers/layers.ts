@@ -116,7 +116,7 @@ export class Layers {
     const goesOn = () => !device.closed && !device.isOffline;
     if (goesOn()) await this.learnCatalogue().catch(() => {});
     for (const planId of new Set([device.openView?.planId ?? '', ...device.plans.keys()])) {
-      if (!goesOn() || device.plans.get(planId)?.records !== 'here') continue;
+      if (!goesOn() || !device.hasRecords(planId)) continue;
       const mode = this.triedOnThisLink.has(planId) ? 'patient' : 'now';
       this.triedOnThisLink.add(planId);
       await this.refreshPlan(this.of(planId), mode).catch(this.reportFor(planId));
@@ -130,8 +130,8 @@ export class Layers {
 
   /** Work that is cut short by signing out, or by removing the plan, is no fault. */
   private readonly reportFor = (planId: string) => (error: unknown) => {
-    const { closed, plans, ports } = this.device;
-    if (!closed && plans.get(planId)?.records === 'here') ports.onFault(error);
+    const { device } = this;
+    if (!device.closed && device.hasRecords(planId)) device.ports.onFault(error);
   };
 
   private forget(isGone: (planId: string) => boolean) {

@@ -1,9 +1,9 @@
 import { readAreas, type RegisteredArea } from '@tallmo/domain/authority/area';
 import type { AuthorityLayer, LayerReply } from '@tallmo/domain/authority/layer';
-import { wantedCells, type Cells, type Patches } from '@tallmo/domain/authority/patches';
+import { wantedCells, type Patches } from '@tallmo/domain/authority/patches';
 import { digest } from '@tallmo/domain/digest';
 import type { Box } from '@tallmo/domain/geo/geometry';
-import { sumOf } from '@tallmo/domain/lists';
+import { oncePer, sumOf } from '@tallmo/domain/lists';
 import type { Stand } from '@tallmo/domain/records/stand';
 import { dequal } from 'dequal';
 import { inSlices } from '../slices';
@@ -30,7 +30,9 @@ export class PlanLayers {
 
   private readonly shelf;
   private readonly areasRead = new Map<string, Promise<RegisteredArea[]>>();
-  private readonly cellsWanted = new WeakMap<readonly Stand[], Promise<Cells>>();
+  private readonly cellsWanted = oncePer((stands: readonly Stand[]) =>
+    inSlices(wantedCells(stands)),
+  );
   private measuredFor = '';
   private ended = false;
 
@@ -196,9 +198,7 @@ export class PlanLayers {
   private async measure(view: PlanView): Promise<void> {
     await this.restored;
     const stands = view.list('stand');
-    const wanted = this.cellsWanted.get(stands) ?? inSlices(wantedCells(stands));
-    this.cellsWanted.set(stands, wanted);
-    const cells = await wanted;
+    const cells = await this.cellsWanted(stands);
     if (stands !== view.list('stand')) return this.measure(view);
     const areaHa = sumOf(stands, (stand) => stand.areaHa);
     const reach = { cells, standCount: stands.length, areaHa };

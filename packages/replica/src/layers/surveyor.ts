@@ -93,12 +93,9 @@ export class Surveyor {
 
   /** The first full check of a plan is how the user finds it. What differs from that is news. */
   private async noteFirstCheck(survey: Survey, view: PlanView): Promise<void> {
-    if (this.knownWork || this.layers.device.plans.get(this.plan.planId)?.records !== 'here')
-      return;
-    const [layers, cells] = [
-      Object.values(survey.patches),
-      Object.entries(this.plan.reach?.cells ?? {}),
-    ];
+    if (this.knownWork || !this.layers.device.hasRecords(this.plan.planId)) return;
+    const layers = Object.values(survey.patches);
+    const cells = Object.entries(this.plan.reach?.cells ?? {});
     const counts = [this.plan.reach?.standCount, Object.keys(survey.findings).length];
     const isFull =
       layers.length > 0 &&

@@ -26,14 +26,17 @@ export const isRecheckDue = ({ recheckAt = 0 }: StoredBasemap, now: number) =>
 export const storedBytes = (basemaps: readonly StoredBasemap[]) =>
   sumOf(basemaps, ({ bytes }) => bytes);
 
-/** A plan that the user wants on this device, and how far its maps have come. */
-export interface OfflineArea {
-  userId: string;
-  planId: string;
+export interface Extracts {
   cover: TileCover;
   basemaps: StoredBasemap[];
+}
+
+/** A plan that the user wants on this device, and how far its maps have come. */
+export interface OfflineArea extends Extracts {
+  userId: string;
+  planId: string;
   /** While the area grows: what it was before, which a cancel goes back to. */
-  earlier?: Pick<OfflineArea, 'cover' | 'basemaps'>;
+  earlier?: Extracts;
   paused: boolean;
   /** The numbers of the stands that are left out, for a corner far from the rest. */
   strays?: string[];
@@ -95,7 +98,7 @@ export const sumOfParts = (
 ) => sumOf(Object.values(statuses ?? {}), (status) => status[of]);
 
 export type Running = Progress & { part: 'maps' | 'photos' };
-export type Missing = 'stands' | BasemapId | PartName;
+type Missing = 'stands' | BasemapId | PartName;
 
 /** All that is known of a plan's offline area. */
 export interface AreaStatus {

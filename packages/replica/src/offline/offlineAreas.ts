@@ -15,6 +15,7 @@ import {
   storedBytes,
   tilePath,
   type AreaStatus,
+  type Extracts,
   type OfflineArea,
   type PartStatuses,
 } from './area';
@@ -74,15 +75,11 @@ export class OfflineAreas {
   of = (planId: string) => this.statuses.get(planId) ?? NO_AREA;
 
   stateOf(plan: PlanEntry) {
-    const download = this.of(plan.id);
+    const status = this.of(plan.id);
     const layers =
-      download.parts?.authority.ready === false ? this.layers.of(plan.id).fetcher.states() : [];
-    return stateOf(
-      plan,
-      download,
-      layers.filter(({ gap }) => gap),
-      this.basemaps.known,
-    );
+      status.parts?.authority.ready === false ? this.layers.of(plan.id).fetcher.states() : [];
+    const lackingLayers = layers.filter(({ gap }) => gap);
+    return stateOf(plan, status, lackingLayers, this.basemaps.known);
   }
 
   /** Reads only what is on the device. */
@@ -131,7 +128,7 @@ export class OfflineAreas {
     this.forgive(planId);
     await this.change(planId, { paused: false });
     // The layers come by themselves, so that a slow authority holds up no map.
-    if (this.device.plans.get(planId)?.records === 'here') this.layers.review(planId);
+    if (this.device.hasRecords(planId)) this.layers.review(planId);
     void this.advance();
   }
 
@@ -218,7 +215,7 @@ export class OfflineAreas {
   }
 
   /** Makes the area hold just these maps. The note comes first, so a kill leaves none with holes. */
-  private async shrink(area: OfflineArea, kept: Pick<OfflineArea, 'cover' | 'basemaps'>) {
+  private async shrink(area: OfflineArea, kept: Extracts) {
     await Promise.allSettled([this.change(area.planId, { ...kept, earlier: undefined })]);
     const stored = await keepOnly(this.device.ports.files, area, [kept]);
     const basemaps = kept.basemaps.map((map) => ({ ...map, bytes: stored[map.id] ?? 0 }));
@@ -229,8 +226,7 @@ export class OfflineAreas {
   private readonly recheckParts = coalesce(async () => {
     for (const planId of this.unchecked) {
       this.unchecked.delete(planId);
-      if (this.device.plans.get(planId)?.records === 'here')
-        await this.checkParts(planId).catch(() => {});
+      if (this.device.hasRecords(planId)) await this.checkParts(planId).catch(() => {});
     }
     void this.advance();
   });
@@ -254,8 +250,7 @@ export class OfflineAreas {
 
   private async withRecords(planId: string): Promise<PlanEntry> {
     const { device } = this;
-    const outcome =
-      device.plans.get(planId)?.records !== 'here' && (await device.replica.download(planId));
+    const outcome = !device.hasRecords(planId) && (await device.replica.download(planId));
     const plan = device.plans.get(planId);
     if (plan?.records === 'here') return plan;
     if (outcome === 'storageFull') throw storageFull();

@@ -20,7 +20,7 @@ import {
 import { isUnreachable, storageFull } from '../errors';
 import type { MapPorts, Requests } from '../mapDevice';
 import type { Clock } from '../ports';
-import { tilePath, type OfflineArea, type StoredBasemap } from './area';
+import { tilePath, type Extracts, type OfflineArea, type StoredBasemap } from './area';
 
 /** More than the link carries at once, so that it stays busy while tiles are written. */
 const AT_ONCE = 12;
@@ -68,8 +68,6 @@ export async function weigh(requests: Requests, basemap: Basemap, cover: TileCov
   }
   return { basemap: { ...basemap, tileBytes: USUAL_TILE_BYTES }, fails: true };
 }
-
-type Extracts = Pick<OfflineArea, 'cover' | 'basemaps'>;
 
 /** Each row of a basemap's tiles, at every zoom. */
 const rowsOf = ({ cover, basemaps }: Extracts, id: BasemapId) =>

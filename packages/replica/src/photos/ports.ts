@@ -1,11 +1,5 @@
 import type { PhotoRef, PhotoSize } from '@tallmo/domain/notes/photos';
 
-export interface PhotoReply {
-  status: number;
-  /** Parsed, if it was JSON. */
-  body: unknown;
-}
-
 /** Every path is relative to the account's photo folder, which an update of the app may move. */
 export interface PhotoPorts {
   files: {
@@ -15,8 +9,8 @@ export interface PhotoPorts {
     /** The file need not exist. */
     remove(path: string): Promise<void>;
   };
-  /** `POST /photos`. Rejects when no answer came. */
-  upload(photo: PhotoRef, path: string): Promise<PhotoReply>;
+  /** `POST /photos`. The body is parsed, if it was JSON. Rejects when no answer came. */
+  upload(photo: PhotoRef, path: string): Promise<{ status: number; body: unknown }>;
   /** Stores the picture at an address. False if the server has none. Rejects on any other fault. */
   download(address: string, path: string): Promise<boolean>;
   /** `GET /photos/awaited`. */

@@ -8,16 +8,6 @@ import type { Store } from '../store';
 import type { Outbox } from './outbox';
 import { keyOfFile, photoPath, type PhotoPorts } from './ports';
 
-/** Which photos of a plan are in use. */
-export interface PhotoUses {
-  /** Named by a draft, or by a change that the server has not taken. */
-  onDevice: Set<string>;
-  /** Named by a note that the server has. */
-  onServer: Set<string>;
-  /** All the plan's notes are here, so a key that none of them names is in none. */
-  complete: boolean;
-}
-
 /** The keys that a plan's pending work names. Cheap enough for every keystroke in a draft. */
 export function pendingKeys({ queue }: Store, planId: string) {
   const keys = { unsent: [] as string[], applied: [] as string[] };
@@ -36,7 +26,8 @@ export function pendingKeys({ queue }: Store, planId: string) {
 
 const PICTURES = PICTURE_FIELDS.map((field) => `'${field}', json->'${field}'`).join();
 
-export function readUses(store: Store, planId: string): Promise<PhotoUses> {
+/** Which photos of a plan are in use. */
+export function readUses(store: Store, planId: string) {
   return store.db.read(async (sql) => {
     const [row] = await sql.all<{ notes: string }>(
       `SELECT json_group_array(json_object(${PICTURES})) AS notes FROM (
@@ -47,8 +38,11 @@ export function readUses(store: Store, planId: string): Promise<PhotoUses> {
     const notes = JSON.parse(row?.notes ?? '[]') as PhotoHolder[];
     const { unsent, applied } = pendingKeys(store, planId);
     return {
+      /** Named by a draft, or by a change that the server has not taken. */
       onDevice: new Set(unsent),
+      /** Named by a note that the server has. */
       onServer: new Set([...applied, ...notes.flatMap(pictureKeysOf)]),
+      /** All the plan's notes are here, so a key that none of them names is in none. */
       complete: store.downloads.get(planId)?.complete ?? false,
     };
   });
@@ -85,10 +79,7 @@ export class Tidier {
     }
 
     const unsentKeys = unsent.map(({ key }) => key);
-    await this.remove(
-      planId,
-      [...known, ...unsentKeys].filter((key) => !inUse.has(key)),
-    );
+    await this.removeUnused(planId, [...known, ...unsentKeys], inUse);
     this.kept.set(planId, [...inUse, ...unsentKeys]);
   }
 
@@ -98,17 +89,13 @@ export class Tidier {
     const stored = await this.storedKeys(planId);
     // A restored server may have lost any of them, and has lost those of notes that wait to go back.
     if (store.downloads.get(planId)?.unconfirmed) return;
-    const unsent = new Set(pendingKeys(store, planId).unsent);
-    await this.remove(
-      planId,
-      stored.filter((key) => !unsent.has(key)),
-    );
+    await this.removeUnused(planId, stored, new Set(pendingKeys(store, planId).unsent));
   }
 
   /** Never one that is unsent. */
-  private async remove(planId: string, keys: string[]): Promise<void> {
+  private async removeUnused(planId: string, keys: string[], inUse: Set<string>): Promise<void> {
     for (const key of new Set(keys)) {
-      if (this.outbox.get(key) || this.fresh.has(key)) continue;
+      if (inUse.has(key) || this.outbox.get(key) || this.fresh.has(key)) continue;
       for (const size of PHOTO_SIZES) await this.files.remove(photoPath({ planId, key }, size));
     }
   }

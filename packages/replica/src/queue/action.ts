@@ -38,7 +38,7 @@ export interface LocalChange {
 }
 
 /** The record as a conflict found it. */
-export interface Rival {
+interface Rival {
   version: number;
   /** Who wrote that version, and when the server got it. */
   userId: string | null;
@@ -132,6 +132,9 @@ export const stepsIn = (action: Action): Step[] =>
 /** It is laid over the copies, and has yet to be applied. */
 export const isUnsettled = ({ state }: Action) =>
   state === 'queued' || state === 'conflict' || state === 'failed';
+
+/** It has a card: it is unsettled, or a restored server has lost it. */
+export const isWaiting = (action: Action) => isUnsettled(action) || action.state === 'lost';
 
 /** It has stopped, and waits for its author. */
 export const isStuck = ({ state }: Action) => state === 'conflict' || state === 'failed';

@@ -1,6 +1,13 @@
 import { groupBy } from '@tallmo/domain/lists';
 import type { RecordRef } from '@tallmo/domain/records/kinds';
-import { isUnsettled, type Action, type FormState, type LocalChange, type Step } from './action';
+import {
+  isUnsettled,
+  isWaiting,
+  type Action,
+  type FormState,
+  type LocalChange,
+  type Step,
+} from './action';
 
 const NONE: readonly never[] = [];
 
@@ -55,9 +62,7 @@ export class ActionList {
   /** The actions under these cards that still wait. */
   ofCards(seqs: number | number[]): Action[] {
     const wanted = new Set([seqs].flat());
-    return this.all().filter(
-      (action) => wanted.has(action.seq) && (isUnsettled(action) || action.state === 'lost'),
-    );
+    return this.all().filter((action) => wanted.has(action.seq) && isWaiting(action));
   }
 
   /** The changes that are laid over a record's copy, oldest first. */

@@ -106,6 +106,8 @@ export async function readCases(store: Store, sql: Reader, list: ActionList, seq
 
 export const isHere = ({ theirs, version }: Stake) => (theirs?.version ?? 0) >= version;
 
+export const touchesGround = ({ recipe, changes }: Action) => !!recipe || changes.some(movesGround);
+
 export interface Refit {
   /** They have redrawn or deleted a stand that the action does. */
   clashes: boolean;
@@ -114,15 +116,9 @@ export interface Refit {
 }
 
 /** How a conflicting action that moves ground comes out on their plan. */
-export async function refitOf({
-  head,
-  stakes,
-  readPlan,
-  newId,
-  earlierSeq,
-}: Case): Promise<Refit | undefined> {
-  if (earlierSeq !== undefined) return undefined;
-  if (!reshapes(head) && !head.changes.some(movesGround)) return undefined;
+export async function refitOf(found: Case): Promise<Refit | undefined> {
+  const { head, stakes, readPlan, newId, earlierSeq } = found;
+  if (earlierSeq !== undefined || !touchesGround(head)) return undefined;
   const clashes = stakes.some(
     ({ ref, steps, theirs }) =>
       theirs &&

@@ -180,6 +180,12 @@ export function renew(revision: Revision, step: Step): void {
   }
 }
 
+/** Lets a stuck action go again, to be judged afresh. */
+export function resubmit(revision: Revision, action: Action): void {
+  for (const step of stepsIn(action)) renew(revision, step);
+  release(revision, action);
+}
+
 /** The changes after `place` were not made on what a record now becomes, so they are checked anew. */
 export function setLaterAdrift(revision: Revision, { action, change }: Step): void {
   for (const later of revision.unsettled(change.ref)) {

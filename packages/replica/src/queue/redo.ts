@@ -6,7 +6,7 @@ import type { Store } from '../store';
 import { PlanView, type PlanReader } from '../view/planView';
 import { movesGround, stepsIn, toldChange, type Action } from './action';
 import { buildAction, type AnyEdit } from './buildAction';
-import { isHere, readCases, refitOf } from './cases';
+import { isHere, readCases, refitOf, touchesGround } from './cases';
 import { drawnAround, release, setLaterAdrift } from './dependencies';
 import { outlookOf } from './overlay';
 import type { Revision } from './queue';
@@ -72,10 +72,7 @@ export const redoReshapings = (store: Store) =>
   reviseByHand(store, async (sql, revision) => {
     const seqs = revision
       .all()
-      .filter(
-        ({ state, recipe, changes }) =>
-          state === 'conflict' && (recipe || changes.some(movesGround)),
-      )
+      .filter((action) => action.state === 'conflict' && touchesGround(action))
       .map(({ seq }) => seq);
     const caseOf = await readCases(store, sql, revision, seqs);
     for (const seq of seqs) {

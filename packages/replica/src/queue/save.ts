@@ -98,7 +98,7 @@ async function holdIfBesideHeld(sql: Reader, revision: Revision, action: Action)
     .ofPlan(planId)
     .filter(({ place }) => place < action.place && held.has(place))
     .flatMap(({ changes }) => changes.filter(movesGround).map(({ ref }) => ref));
-  const copyOf = await readCopiesOf(sql, refs, []);
+  const copyOf = await readCopiesOf(sql, refs);
   const boxes = boxesMovedBy(action);
   const seen = { ...recipe.seen };
   for (const ref of refs) {

@@ -58,19 +58,15 @@ async function readDone({ planCopies }: Store, sql: Reader, target: UndoTarget):
   const planName = (planCopies.get(planId)?.name as string | undefined) ?? '';
   const changes = action.changes
     .filter(({ applied }) => applied)
-    .map(({ entity, entityId: id, op, values, previous, record }) => {
-      const standNumber = entity === 'stand' ? record.name : record.standNumber;
-      const ref = { planId, entity, id };
-      return {
-        ref,
-        planName,
-        standNumber,
-        action: op,
-        values,
-        previous,
-        knownVersion: record.version,
-      };
-    });
+    .map(({ entity, entityId: id, op, values, previous, record }) => ({
+      ref: { planId, entity, id },
+      planName,
+      standNumber: entity === 'stand' ? record.name : record.standNumber,
+      action: op,
+      values,
+      previous,
+      knownVersion: record.version,
+    }));
   return {
     at: action.at,
     label: action.kind ? { kind: action.kind, details: action.details } : undefined,

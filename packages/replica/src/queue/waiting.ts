@@ -4,11 +4,11 @@ import { refusedWorkWords } from '@tallmo/domain/refusals';
 import { regainGround } from '@tallmo/domain/reshaping/refit';
 import type { Transaction } from '../storage/database';
 import type { Store } from '../store';
-import { letGo, removePlan } from '../sync/storePull';
+import { isListed, letGo, removePlan } from '../sync/storePull';
 import { PlanView } from '../view/planView';
 import {
   isStuck,
-  isUnsettled,
+  isWaiting,
   stepsIn,
   toldChange,
   type Action,
@@ -22,8 +22,7 @@ import {
   dependentsOf,
   dropSteps,
   hindrances,
-  release,
-  renew,
+  resubmit,
   type Hindrance,
 } from './dependencies';
 import { disputedBy } from './disputes';
@@ -101,7 +100,7 @@ function settlers(actions: Action[]): Map<number, number> {
 
 export function listWaiting({ queue }: Store): WaitingChange[] {
   const hindered = hindrances(queue);
-  const waiting = queue.all().filter((action) => isUnsettled(action) || action.state === 'lost');
+  const waiting = queue.all().filter(isWaiting);
   const settledWith = settlers(waiting);
   return Array.from(
     groupBy(waiting, ({ seq }) => seq),
@@ -116,8 +115,7 @@ export function listWaiting({ queue }: Store): WaitingChange[] {
 }
 
 /** The cards that can't stand without this one, and that discarding it drops too. */
-export function listDependents(store: Store, seqs: number | number[]): WaitingChange[] {
-  const { queue } = store;
+export function listDependents({ queue }: Store, seqs: number | number[]): WaitingChange[] {
   const dependents = dependentsOf(queue, queue.ofCards(seqs).flatMap(stepsIn));
   return Array.from(groupBy(dependents, ({ seq }) => seq).values(), (parts) =>
     cardOf(parts, false),
@@ -130,8 +128,7 @@ export const discardCards = (store: Store, seqs: number | number[]) =>
     dropSteps(revision, steps.concat(dependentsOf(revision, steps).flatMap(stepsIn)));
     for (const { change } of steps) {
       const { entity, planId } = change.ref;
-      const isUnlisted = !store.planCopies.get(planId)?.version;
-      if (entity !== 'plan' || change.op !== 'create' || !isUnlisted) continue;
+      if (entity !== 'plan' || change.op !== 'create' || isListed(store, planId)) continue;
       await removePlan(store, tx, planId);
       letGo(revision, planId);
     }
@@ -165,10 +162,7 @@ async function sendLost(store: Store, tx: Transaction, revision: Revision, step:
 export const retryCards = (store: Store, seqs: number | number[]) =>
   reviseByHand(store, async (tx, revision) => {
     const actions = revision.ofCards(seqs);
-    for (const action of actions.filter(({ state }) => state === 'failed')) {
-      for (const step of stepsIn(action)) renew(revision, step);
-      release(revision, action);
-    }
+    for (const action of actions) if (action.state === 'failed') resubmit(revision, action);
 
     const lost = actions.filter(({ state, changes }) => state === 'lost' && !changes[0]?.failure);
     // Waiting work may need a record that is made again, so that goes first.

@@ -65,7 +65,7 @@ export async function readAllCopies(sql: Reader, planId: string, entity: Entity)
 export const readPlanCopies = (sql: Reader) =>
   readJoined<Copy>(sql, "copies WHERE entity = 'plan'");
 
-export async function readCopies(sql: Reader, planId: string, entity: Entity, ids: string[]) {
+async function readCopies(sql: Reader, planId: string, entity: Entity, ids: string[]) {
   const copies = await readJoined<Copy>(
     sql,
     `(SELECT c.json FROM json_each(?) wanted
@@ -120,12 +120,8 @@ export async function mergeEntries(
   entity: Entity,
   entries: OwnEntry[],
 ): Promise<Merged> {
-  const held = await readCopies(
-    tx,
-    planId,
-    entity,
-    entries.map((entry) => entry.id),
-  );
+  const ids = entries.map(({ id }) => id);
+  const held = await readCopies(tx, planId, entity, ids);
   const shapeField = SHAPE_FIELD[entity];
   // What can be restored keeps its values, to show until the server confirms that.
   const restorable = !isPersonal(entity);
@@ -176,7 +172,8 @@ export function writePlanCopies(tx: Transaction, plans: Copy[]): Promise<void> {
   return upsertRows(tx, INTO_COPIES, [], rows);
 }
 
-const CONTENTS = ENTITIES.filter((entity) => entity !== 'plan').map((entity) => `'${entity}'`);
+export const PLAN_ENTITIES = ENTITIES.filter((entity) => entity !== 'plan');
+const CONTENTS = PLAN_ENTITIES.map((entity) => `'${entity}'`);
 const IN_PLAN = `entity IN (${CONTENTS.join()}) AND plan_id = ?`;
 
 /** Everything but the plan's own record. */

@@ -1,4 +1,4 @@
-import type { Entity, RecordRef } from '@tallmo/domain/records/kinds';
+import { ENTITIES, type Entity, type RecordRef } from '@tallmo/domain/records/kinds';
 import type { Copy } from './copies';
 import type { Transaction } from './database';
 import type { Reader } from './rows';
@@ -41,6 +41,9 @@ export interface Comparison {
   was: Copy | undefined;
   now: Copy | undefined;
 }
+
+export const parentsFirst = (a: Comparison, b: Comparison) =>
+  ENTITIES.indexOf(a.ref.entity) - ENTITIES.indexOf(b.ref.entity);
 
 type Text = string | null;
 

@@ -4,7 +4,7 @@ import type { DeletedPlan, HistoryEntry, HistoryReply } from '@tallmo/domain/syn
 import { ReplicaError } from '../errors';
 import { planShelfName, putOnShelf, Shelf } from '../storage/shelf';
 import type { Store } from '../store';
-import { Refusal, type Answer, type Link } from './link';
+import { Refusal, toQuery, type Answer, type Link } from './link';
 import { HISTORY_KEYS } from './recovery';
 
 const TIMEOUT_MS = 20_000;
@@ -15,9 +15,8 @@ const TIMEOUT_MS = 20_000;
  */
 export function askHistory(link: Link, planId: string, of: RecordRef | 'taken', before?: number) {
   const record = of === 'taken' || of.entity === 'plan' ? '' : `/${of.id}`;
-  const extra = of === 'taken' ? of : of.entity === 'stand' && 'work';
-  const query = [extra && `with=${extra}`, before && `before=${before}`];
-  const path = `/plans/${planId}/history${record}?${query.filter(Boolean).join('&')}`;
+  const extra = of === 'taken' ? of : of.entity === 'stand' ? 'work' : undefined;
+  const path = `/plans/${planId}/history${record}?${toQuery({ with: extra, before })}`;
   return link.ask<HistoryReply>({ method: 'GET', path, timeoutMs: TIMEOUT_MS }, (body) =>
     Array.isArray(body.entries),
   );
@@ -69,9 +68,8 @@ export class History {
     const [answer, kept] = await Promise.all([this.ask().finally(() => reading), reading]);
     const newestKept = (!kept?.partial && kept?.entries[0]?.seq) || 0;
     return this.keep(answer, newestKept, (page) => {
-      const meets = (page.entries.at(-1)?.seq ?? 0) <= newestKept;
-      if (!kept || !meets || !page.more) return page;
       const oldest = page.entries.at(-1)?.seq ?? 0;
+      if (!kept || oldest > newestKept || !page.more) return page;
       const older = kept.entries.filter(({ seq }) => seq < oldest);
       return { entries: [...page.entries, ...older], more: older.length === 0 || kept.more };
     });

@@ -28,6 +28,11 @@ export interface Answer<Reply> {
   epoch: string;
 }
 
+export const toQuery = (parameters: Record<string, string | number | undefined>) =>
+  Object.entries(parameters)
+    .flatMap(([name, value]) => (value ? `${name}=${encodeURIComponent(value)}` : []))
+    .join('&');
+
 function parseJson(text: string): unknown {
   try {
     return JSON.parse(text);

@@ -1,6 +1,6 @@
 import { withRepairedArea } from '@tallmo/domain/geo/repair';
 import { groupBy } from '@tallmo/domain/lists';
-import { ENTITIES, isPersonal, type Values } from '@tallmo/domain/records/kinds';
+import { isPersonal, type Values } from '@tallmo/domain/records/kinds';
 import { writeRefusal, type Role } from '@tallmo/domain/roles';
 import type { HistoryEntry } from '@tallmo/domain/sync/wire';
 import { stepsIn, withFigures, type LocalChange } from '../queue/action';
@@ -15,7 +15,7 @@ import {
   valueNames,
   withoutShape,
 } from '../queue/values';
-import { compareWithFormer, forgetFormer, type Comparison } from '../storage/former';
+import { compareWithFormer, forgetFormer, parentsFirst, type Comparison } from '../storage/former';
 import type { Reader } from '../storage/rows';
 import type { Download, Store } from '../store';
 import { askHistory } from './history';
@@ -70,7 +70,7 @@ async function readLosses(store: Store, sql: Reader, planId: string) {
   );
   const losses = compared
     .filter(({ was }) => !deleted.has(was?.standId as string))
-    .sort((a, b) => ENTITIES.indexOf(a.ref.entity) - ENTITIES.indexOf(b.ref.entity))
+    .sort(parentsFirst)
     .flatMap((comparison) => lossIn(store, comparison) ?? []);
   return { compared, losses };
 }

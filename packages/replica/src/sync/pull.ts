@@ -3,22 +3,17 @@ import type { PullReply } from '@tallmo/domain/sync/wire';
 import { followCopies } from '../queue/reconcile';
 import type { Store } from '../store';
 import { applyList, applyPage, type PageRequest } from './storePull';
-import { Interruption, Refusal, RequestWindow, type Link } from './link';
+import { Interruption, Refusal, RequestWindow, toQuery, type Link } from './link';
 import { reviewLosses } from './losses';
 import { distrustPlan } from './recovery';
 
 const PAGE_TIMEOUT_MS = 30_000;
 
-const toQuery = (parameters: Record<string, string | number | undefined>) =>
-  Object.entries(parameters)
-    .flatMap(([name, value]) => (value ? `${name}=${encodeURIComponent(value)}` : []))
-    .join('&');
-
 /** Asks for a plan's next page, in the form that is ready to store. */
 export const feedQuery = ({ planId, since }: PageRequest, limit?: number) =>
   toQuery({ plan: planId, since, limit, geometry: 'packed', stands: 'text' });
 
-export interface PullOptions {
+interface PullOptions {
   /** Hold an empty answer until something changes. */
   wait?: boolean;
   /** Pulls the pages after the first, and answers as `pullPlan` does. */

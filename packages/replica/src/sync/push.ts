@@ -14,7 +14,7 @@ import type { Transaction } from '../storage/database';
 import type { Store } from '../store';
 import { Interruption, Refusal, RequestWindow, type Answer, type Link } from './link';
 import { feedQuery } from './pull';
-import { applyPage } from './storePull';
+import { applyPage, isListed } from './storePull';
 
 const BATCH_CHARACTERS = 2_000_000;
 /** What a 16 kbit/s link carries of JSON once it is compressed. */
@@ -128,7 +128,7 @@ function ownEntries({ userId }: Store, planId: string, sent: LocalChange[], repl
 }
 
 /** What a push has left for pulls to fetch. */
-export interface Aftermath {
+interface Aftermath {
   stalePlanIds: string[];
   /** The plan that its news has brought up to date. */
   freshPlanId?: string;
@@ -281,14 +281,9 @@ export class Pusher {
       // An earlier one's verdict may have moved its base.
       const action = revision.at(place) as Action;
       if (action.adrift || !action.changes.every(({ id }) => verdictOn.has(id))) continue;
+      const own = action.changes.map(({ id }) => verdictOn.get(id) as Verdict);
       if (action.state === 'conceded') revision.remove(action);
-      else
-        takeVerdicts(
-          revision,
-          action,
-          action.changes.map(({ id }) => verdictOn.get(id) as Verdict),
-          applied,
-        );
+      else takeVerdicts(revision, action, own, applied);
       // The news has brought all but the plan's own copy up to date, so none need be read to see that.
       const taken = revision.at(place);
       const isFresh = taken?.state === 'applied' && taken.planId === freshPlanId;
@@ -302,7 +297,7 @@ export class Pusher {
       await followCopies(store, tx, revision, planId, false, touched);
     }
     // Only the whole list lets go of a lost plan's applied actions, and it may have come already.
-    const isUnlisted = stalePlanIds.some((planId) => !store.planCopies.get(planId)?.version);
+    const isUnlisted = stalePlanIds.some((planId) => !isListed(store, planId));
     if (isUnlisted) await store.syncState.put(tx, [['listCursor', '']]);
     const listIsStale =
       isUnlisted ||

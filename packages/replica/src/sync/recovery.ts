@@ -1,6 +1,6 @@
 import { withRepairedArea } from '@tallmo/domain/geo/repair';
 import { phrase } from '@tallmo/domain/language';
-import { ENTITIES, type RecordRef } from '@tallmo/domain/records/kinds';
+import type { RecordRef } from '@tallmo/domain/records/kinds';
 import {
   isUnsettled,
   planRefOf,
@@ -15,7 +15,7 @@ import { pickValues, valueNames } from '../queue/values';
 import { takeSettled } from '../storage/actions';
 import { writePlanCopies, type Copy } from '../storage/copies';
 import type { Transaction } from '../storage/database';
-import { compareWithFormer, keepFormer } from '../storage/former';
+import { compareWithFormer, keepFormer, parentsFirst } from '../storage/former';
 import { clearShelf, planShelfName } from '../storage/shelf';
 import type { Store } from '../store';
 
@@ -143,7 +143,7 @@ async function sendBack(store: Store, tx: Transaction, revision: Revision, plan:
         ref.entity !== 'plan' && isLive(ref.id) && (!was?.standId || isLive(was.standId)),
     )
     .filter(({ was }) => was?.authorId === undefined || was.authorId === store.userId)
-    .sort((a, b) => ENTITIES.indexOf(a.ref.entity) - ENTITIES.indexOf(b.ref.entity))
+    .sort(parentsFirst)
     .map(({ ref, was }) => ({
       ...resending(store, ref, was as Copy),
       madeAt: was?.createdAt as string | undefined,

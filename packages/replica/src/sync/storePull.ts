@@ -3,8 +3,7 @@ import { groupBy } from '@tallmo/domain/lists';
 import { ENTITIES } from '@tallmo/domain/records/kinds';
 import type { PullReply } from '@tallmo/domain/sync/wire';
 import { dequal } from 'dequal';
-import { stepsIn } from '../queue/action';
-import { release, renew } from '../queue/dependencies';
+import { resubmit } from '../queue/dependencies';
 import type { Revision } from '../queue/queue';
 import { followCopies } from '../queue/reconcile';
 import {
@@ -22,6 +21,10 @@ import { readShapes } from '../storage/shapes';
 import { clearShelf, planShelfName } from '../storage/shelf';
 import type { Download, Store } from '../store';
 import { awaitLostPlan, keepWithdrawnPlan } from './recovery';
+
+/** The server's list has the plan. One that a restore has left unconfirmed has version 0. */
+export const isListed = ({ planCopies }: Store, planId: string) =>
+  !!planCopies.get(planId)?.version;
 
 async function forgetContents(store: Store, tx: Transaction, planId: string): Promise<void> {
   await removePlanContents(tx, planId);
@@ -54,9 +57,7 @@ export function letGo(revision: Revision, planId: string): void {
       ({ ref }) => revision.unsettled(ref, action.place).length > 0,
     );
     if (action.adrift && !follows) revision.update(action, { adrift: undefined });
-    if (action.state !== 'conflict') continue;
-    for (const step of stepsIn(action)) renew(revision, step);
-    release(revision, action);
+    if (action.state === 'conflict') resubmit(revision, action);
   }
 }
 

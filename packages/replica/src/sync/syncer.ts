@@ -7,6 +7,7 @@ import { Interruption, Refusal, type Link } from './link';
 import { recheckLosses } from './losses';
 import { Puller } from './pull';
 import { hasChangesToSend, Pusher } from './push';
+import { isListed } from './storePull';
 
 export type SyncOutcome = 'synced' | 'storageFull' | 'deviceTrouble' | Interruption['reason'];
 
@@ -108,7 +109,7 @@ export class Syncer {
     return this.report(async () => {
       await this.pusher.quiet;
       const { openPlanId: planId = '' } = this.pusher;
-      const isWhole = this.isListed(planId) && this.store.downloads.get(planId)?.complete;
+      const isWhole = isListed(this.store, planId) && this.store.downloads.get(planId)?.complete;
       if (!isWhole) return this.puller.pullList({ wait: true });
       // A round may be after the same pages, so the poll takes its turn for them.
       const options = { wait: true, pullRest: () => this.pullPlan(planId) };
@@ -120,10 +121,6 @@ export class Syncer {
   forgetLinkSpeed(): void {
     this.pusher.window.reset();
     this.puller.window.reset();
-  }
-
-  private isListed(planId: string): boolean {
-    return !!this.store.planCopies.get(planId)?.version;
   }
 
   private keep(planId: string): Promise<void> {
@@ -151,7 +148,7 @@ export class Syncer {
     }
     for (const planId of [...this.stalePlans]) {
       this.stalePlans.delete(planId);
-      if (this.isListed(planId) && (await this.pullPlan(planId))) this.listIsStale = true;
+      if (isListed(store, planId) && (await this.pullPlan(planId))) this.listIsStale = true;
     }
     await this.pullListIfStale();
     await redoReshapings(store);

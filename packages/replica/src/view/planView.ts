@@ -1,7 +1,6 @@
 import { featureText, type Boundary } from '@tallmo/domain/geo/geometry';
 import { groupBy } from '@tallmo/domain/lists';
 import {
-  ENTITIES,
   STAND_CHILDREN,
   type Entity,
   type RecordRef,
@@ -12,12 +11,11 @@ import type { Stand } from '@tallmo/domain/records/stand';
 import { dequal } from 'dequal';
 import { outlookOf, ownShape, shownRecord, type Outlook } from '../queue/overlay';
 import { Signal } from '../signal';
-import { readAllCopies, type Copy, type Merged } from '../storage/copies';
+import { PLAN_ENTITIES, readAllCopies, type Copy, type Merged } from '../storage/copies';
 import type { Reader } from '../storage/rows';
 import type { Store } from '../store';
 
 export type PlanEntity = Exclude<Entity, 'plan'>;
-export const PLAN_ENTITIES = ENTITIES.filter((entity) => entity !== 'plan');
 
 export interface ViewChange {
   /** The records that were added, changed or removed. */

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { pull } from '../../../../apps/server/test/support/plans';
 import { openMaps } from '../../src/maps';
 import { openRecorder } from '../../src/trackRecorder';
-import { PLAN_ENTITIES } from '../../src/view/planView';
+import { PLAN_ENTITIES } from '../../src/storage/copies';
 
 /** All that the owner can read from the server. */
 export async function serverContents(owner, { planId, standIds, orgId }) {
