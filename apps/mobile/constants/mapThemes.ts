@@ -26,7 +26,7 @@ export const CLASS_LABELS = {
   site: { ...SITE_CLASS_LABELS, ...OTHER_LAND },
   goal: { ...GOAL_CLASS_LABELS, ...OTHER_LAND },
 };
-export type ColoredTheme = keyof typeof CLASS_LABELS;
+type ColoredTheme = keyof typeof CLASS_LABELS;
 export const COLORED_THEMES = Object.keys(CLASS_LABELS) as ColoredTheme[];
 
 type ClassOf<Name extends ColoredTheme> = keyof (typeof CLASS_LABELS)[Name];

@@ -142,17 +142,18 @@ export const circle = (side: number) =>
 /** The system's setting is followed once, at the root, and not by every text and icon. */
 export const Scheme = createContext<keyof typeof themes>('light');
 
-const useScheme = () => useContext(Scheme);
+export const useTheme = (): Theme => themes[useContext(Scheme)];
 
-export const useTheme = (): Theme => themes[useScheme()];
-
-/** A hook that gives the style sheet for the system's light or dark setting. */
-export function makeStyles<Styles extends StyleSheet.NamedStyles<Styles>>(
-  stylesOf: (theme: Theme) => Styles & StyleSheet.NamedStyles<Record<string, unknown>>,
-) {
-  const sheets: Partial<Record<keyof typeof themes, Styles>> = {};
-  return function useStyles(): Styles {
-    const scheme = useScheme();
-    return (sheets[scheme] ??= StyleSheet.create(stylesOf(themes[scheme])));
+/** A hook that gives what `make` makes of the theme. It is made once for light and once for dark. */
+export function perTheme<Value>(make: (theme: Theme) => Value) {
+  const made: Partial<Record<keyof typeof themes, Value>> = {};
+  return function useMade(): Value {
+    const scheme = useContext(Scheme);
+    return (made[scheme] ??= make(themes[scheme]));
   };
 }
+
+/** A hook that gives the style sheet for the system's light or dark setting. */
+export const makeStyles = <Styles extends StyleSheet.NamedStyles<Styles>>(
+  stylesOf: (theme: Theme) => Styles & StyleSheet.NamedStyles<Record<string, unknown>>,
+) => perTheme((theme): Styles => StyleSheet.create(stylesOf(theme)));

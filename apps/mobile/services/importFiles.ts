@@ -29,6 +29,8 @@ export type ImportProgress =
   | { step: 'storing'; stands: number }
   | { step: 'fetching' };
 
+type Report = (progress: ImportProgress) => void;
+
 /** A large file on a poor link, and then its turn on a busy server. */
 const TIMEOUT_MS = 20 * 60_000;
 
@@ -45,7 +47,7 @@ export async function pickFile(): Promise<PickedFile | undefined> {
 async function send<Reply>(
   path: string,
   { files, options }: ImportRequest,
-  report: (progress: ImportProgress) => void,
+  report: Report,
   config: AxiosRequestConfig,
 ) {
   const bytes = sumOf(Object.values(files), (file) => file?.size);
@@ -65,27 +67,19 @@ async function send<Reply>(
 export const requestPreview = (
   planId: string,
   request: ImportRequest,
-  report: (progress: ImportProgress) => void,
+  report: Report,
   signal: AbortSignal,
 ) => send<ImportPreview>(`/plans/${planId}/import/preview`, request, report, { signal });
 
-export async function requestImport(
-  planId: string,
-  request: ImportRequest,
-  report: (progress: ImportProgress) => void,
-) {
-  const { totals } = await send<Partial<ImportPreview>>(
-    `/plans/${planId}/import`,
-    request,
-    report,
-    {
-      // The reply grows by the number of stands stored so far.
-      onDownloadProgress({ event }) {
-        const stored = /[[,](\d+)$/.exec(event?.target?.responseText ?? '')?.[1];
-        if (stored) report({ step: 'storing', stands: Number(stored) });
-      },
+export async function requestImport(planId: string, request: ImportRequest, report: Report) {
+  const path = `/plans/${planId}/import`;
+  const { totals } = await send<Partial<ImportPreview>>(path, request, report, {
+    // The reply grows by the number of stands stored so far.
+    onDownloadProgress({ event }) {
+      const stored = /[[,](\d+)$/.exec(event?.target?.responseText ?? '')?.[1];
+      if (stored) report({ step: 'storing', stands: Number(stored) });
     },
-  );
+  });
   if (!totals) throw new Error(t('The connection broke during the import. Try again.'));
   return totals;
 }

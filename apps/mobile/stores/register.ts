@@ -46,7 +46,7 @@ const inNumberOrder = oncePer((stands: readonly Stand[]) => {
   const view = planView$.peek();
   if (!view) return stands;
   const lastOrder = lastOrders.get(view) ?? [];
-  const renewed = lastOrder.map(({ id }) => view?.get('stand', id));
+  const renewed = lastOrder.map(({ id }) => view.get('stand', id));
   const holds =
     renewed.length === stands.length &&
     renewed.every(
@@ -97,10 +97,8 @@ export const followList = (follows: boolean) => followsList$.set(follows);
 /** The stands that reports and exports take: all, or if the user asks, those that the list shows. */
 export function useChosenStands(onScreen = true) {
   const all = useWhileShown(useRecords('stand'), onScreen);
-  const {
-    shown,
-    all: { length: total },
-  } = useRegister(onScreen);
+  const { shown, all: registered } = useRegister(onScreen);
+  const total = registered.length;
   const isPart = useValue(followsList$.get) && shown.length > 0 && shown.length < total;
   const part = useMemo(() => isPart && someOf(all, shown), [isPart, all, shown]);
   return { stands: part || all, isPart, listed: shown.length, total };

@@ -14,7 +14,6 @@ import { Notice } from '@/components/kit/Notice';
 import { Pill } from '@/components/kit/Pill';
 import { Row } from '@/components/kit/Row';
 import { toast } from '@/components/kit/toast';
-import { useBasemap } from '@/components/map/useBasemap';
 import { newsWords } from '@/helpers/authorityWords';
 import { dotted } from '@/helpers/format';
 import {
@@ -25,6 +24,7 @@ import {
   useProtections,
 } from '@/stores/authority';
 import { viewport$ } from '@/stores/map/camera';
+import { useBasemap } from '@/stores/map/choices';
 import { layers$ } from '@/stores/maps';
 import { planView$, useRecords } from '@/stores/plan';
 import { plans$ } from '@/stores/plans';

@@ -133,7 +133,7 @@ function BoundaryPanel({ form, given }: { form: OutlineForm } & Pick<BoundaryTar
     setStretch(undefined);
   }
 
-  const { result } = stretch ?? {};
+  const result = stretch?.result;
   const mode = stretch
     ? {
         onTap: (point: LonLat) => redraw([...tapped, point]),

@@ -7,7 +7,7 @@ import { Stack } from '@/components/kit/Stack';
 import { Text } from '@/components/kit/Text';
 import { MapShapes } from '@/components/map/MapShapes';
 import { fieldOpacity, MAP_FONT } from '@/constants/map';
-import { size, space, typography, useTheme, type Theme } from '@/constants/theme';
+import { perTheme, size, space, typography, useTheme, type Theme } from '@/constants/theme';
 import { collected, featureOf, fillLayer, isA, lineLayer, pointAt } from '@/helpers/mapLayers';
 import type { MapLayer } from '@/helpers/mapStyle';
 
@@ -43,7 +43,7 @@ export function PieceAreas({ pieces }: { pieces: readonly Pick<Piece, 'name' | '
   );
 }
 
-function layersOf({ colors }: Theme): MapLayer[] {
+const usePieceLayers = perTheme(({ colors }): MapLayer[] => {
   const [filter, color] = [isA('Polygon'), ['get', 'color'] as ['get', string]];
   return [
     fillLayer(color, fieldOpacity.area),
@@ -65,12 +65,11 @@ function layersOf({ colors }: Theme): MapLayer[] {
       },
     },
   ];
-}
+});
 
 /** Each in the colour of its swatch. Those with a name are labelled. The first lies on top. */
 export function PiecesOnMap({ pieces }: { pieces: readonly (Piece | Pick<Piece, 'geometry'>)[] }) {
   const theme = useTheme();
-  const layers = useMemo(() => layersOf(theme), [theme]);
   const data = useMemo(() => {
     const features = pieces.flatMap((piece, index) => {
       const area = featureOf(piece.geometry, { color: pieceColor(theme, index) });
@@ -80,5 +79,5 @@ export function PiecesOnMap({ pieces }: { pieces: readonly (Piece | Pick<Piece, 
     });
     return collected(features.reverse());
   }, [pieces, theme]);
-  return <MapShapes id="pieces" level="overNotes" data={data} layers={layers} />;
+  return <MapShapes id="pieces" level="overNotes" data={data} layers={usePieceLayers()} />;
 }

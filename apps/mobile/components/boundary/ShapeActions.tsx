@@ -11,13 +11,13 @@ import { areaAround } from '@tallmo/domain/reshaping/split';
 import { memo } from 'react';
 import { ActionTile, ActionTiles } from '@/components/kit/ActionTile';
 import { Button } from '@/components/kit/Button';
-import { choose, confirmDeletion } from '@/components/kit/dialog';
+import { confirmDeletion } from '@/components/kit/dialog';
 import { DangerRow } from '@/components/kit/Row';
 import { useAction } from '@/components/kit/useAction';
 import { toastUndoable } from '@/components/sync/undo';
 import { planLayers } from '@/stores/authority';
 import { deleteRecord, standName, useMayWrite } from '@/stores/plan';
-import { openBoundary, openMerge, openSplit, openSplitBy } from './openTools';
+import { openBoundary, openMerge, openSplit, openSplitBy, whichOf } from './openTools';
 
 export const StandShapeActions = memo(function StandShapeActions({ standId }: { standId: string }) {
   if (!useMayWrite('stand')) return null;
@@ -65,14 +65,7 @@ export function OwnStandButton({ stand, overlaps }: { stand: Stand; overlaps: La
     ({ areaHa }) => areaHa >= LEAST_HA && stand.areaHa - areaHa >= LEAST_HA,
   );
   const { run, busy } = useAction(async () => {
-    const choices = partial.map((value) => ({
-      value,
-      label: overlapWords(value),
-      kind: 'secondary' as const,
-    }));
-    const overlap = partial[1]
-      ? await choose({ title: t('Cut out which area?'), choices })
-      : partial[0];
+    const overlap = await whichOf(partial, overlapWords, t('Cut out which area?'));
     if (!overlap) return;
     const areas = await planLayers().areasInReach('all');
     const polygons = overlap.areaIds.flatMap((id) => {

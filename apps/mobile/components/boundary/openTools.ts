@@ -22,6 +22,13 @@ export const openSplit = (params: SplitTarget) => openShapeTool({ name: 'Split',
 export const openMerge = (standIds: string[]) =>
   openShapeTool({ name: 'Merge', params: { standIds } });
 
+/** Asks which one is meant, but only if there are several. */
+export async function whichOf<Item>(items: Item[], labelOf: (item: Item) => string, title: string) {
+  const kind = 'secondary' as const;
+  const choices = items.map((value) => ({ value, label: labelOf(value), kind }));
+  return items[1] ? choose({ title, choices }) : items[0];
+}
+
 const MOST_CHOICES = 6;
 
 /** Opens the split of a stand that the shape cuts, and gives whether one was chosen. */
@@ -29,16 +36,9 @@ export async function openSplitBy(given: Cut): Promise<boolean> {
   const view = planView$.peek();
   const stands = view ? standsCutBy(view, given).slice(0, MOST_CHOICES) : [];
   if (stands.length === 0) throw new Error(t('It does not cut through any stand.'));
-  const choices = stands.map((stand) => ({
-    value: stand.id,
-    label: standTitle(stand),
-    kind: 'secondary' as const,
-  }));
-  const standId = stands[1]
-    ? await choose({ title: t('Split which stand?'), choices })
-    : stands[0]?.id;
-  if (standId) openSplit({ standId, given });
-  return !!standId;
+  const stand = await whichOf(stands, standTitle, t('Split which stand?'));
+  if (stand) openSplit({ standId: stand.id, given });
+  return !!stand;
 }
 
 /** Gives the way back to the tool of a reshaping that no longer fits, with what was drawn in it. */

@@ -144,12 +144,8 @@ export function useOutlineEditor(
   /** A handle that adds a corner takes hold of its edge. Only a finished ring shares borders. */
   function grip(handle: Corner & { adds: boolean }): SharedCorner {
     const ring = ringAt(outline, handle);
-    const isBegun = ring.length === 0;
-    const point = isBegun
-      ? undefined
-      : handle.adds
-        ? edgeMiddle(ring, handle.index - 1)
-        : ring[handle.index];
+    const point =
+      handle.adds && ring.length > 0 ? edgeMiddle(ring, handle.index - 1) : ring[handle.index];
     const held = handle.adds ? addCorner(outline, handle, point ?? [0, 0]) : outline;
     if (point && initial && !isSameRing(handle, growing)) {
       return gripCorner(held, cornerOf(handle), surroundings.at(point, neighbours));

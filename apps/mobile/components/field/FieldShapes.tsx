@@ -74,9 +74,8 @@ interface Props {
 function TrackLine({ id, points, from, to, closed }: Props) {
   const data = useMemo(() => {
     const area = closed ? closeWalk(lineOf(points).coordinates) : undefined;
-    const shapes = collectionOf(area?.ok && area.polygon);
-    const features = shapes.features.concat(stretchesOf(points.slice(from, to)).features);
-    return { ...shapes, features };
+    const { features } = stretchesOf(points.slice(from, to));
+    return collected(area?.ok ? [featureOf(area.polygon), ...features] : features);
   }, [points, from, to, closed]);
   return <MapShapes id={`track ${id}`} level="tools" data={data} layers={useFieldLayers().track} />;
 }

@@ -1,14 +1,13 @@
 import { faCircleDot } from '@fortawesome/free-solid-svg-icons/faCircleDot';
 import { faLocationArrow } from '@fortawesome/free-solid-svg-icons/faLocationArrow';
 import { useNavigation } from '@react-navigation/native';
-import { isWeak } from '@tallmo/domain/field/fix';
 import { t } from '@tallmo/domain/language';
 import { ActionTile } from '@/components/kit/ActionTile';
 import { useAction } from '@/components/kit/useAction';
 import { showStand } from '@/components/map/showOnMap';
 import { askForLocation } from '@/stores/field/locationAccess';
 import { navigateTo } from '@/stores/field/mapState';
-import { freshFix, useGps } from '@/stores/field/position';
+import { surePosition, useGps } from '@/stores/field/position';
 import { standById, standOfPlanAt, useMayWrite } from '@/stores/plan';
 import { placePlotIn } from './PlotTool';
 
@@ -17,9 +16,9 @@ export function StandFieldActions({ standId }: { standId: string }) {
   useGps(true);
 
   function newPlot() {
-    const fix = freshFix();
-    if (fix && !isWeak(fix) && standOfPlanAt(fix.point)?.id === standId) {
-      return navigation.navigate('SamplePlot', { standId, centre: fix.point, byGps: true });
+    const centre = surePosition();
+    if (centre && standOfPlanAt(centre)?.id === standId) {
+      return navigation.navigate('SamplePlot', { standId, centre, byGps: true });
     }
     const stand = standById(standId);
     if (stand) placePlotIn(stand);

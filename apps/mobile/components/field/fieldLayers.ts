@@ -1,5 +1,5 @@
 import { DASHES, fieldOpacity, fieldSize, mapZoom } from '@/constants/map';
-import { themes, useTheme, type Theme } from '@/constants/theme';
+import { perTheme, themes } from '@/constants/theme';
 import { dotLayer, fillLayer, isA } from '@/helpers/mapLayers';
 import type { MapLayer } from '@/helpers/mapStyle';
 
@@ -7,7 +7,7 @@ type Filter = MapLayer['filter'];
 
 const whereGap = (gap: boolean): Filter => ['==', ['get', 'gap'], gap];
 
-function layersOf({ colors, palette }: Theme) {
+export const useFieldLayers = perTheme(({ colors, palette }) => {
   const dot = (color: string, radius: number, rim: string) =>
     dotLayer(color, radius, rim, fieldSize.rim);
 
@@ -54,8 +54,4 @@ function layersOf({ colors, palette }: Theme) {
     // From further out, they would hide the stands.
     plots: [{ ...dot(colors.card, fieldSize.rim, colors.text), minzoom: mapZoom.place - 1 }],
   };
-}
-
-const LAYERS = { light: layersOf(themes.light), dark: layersOf(themes.dark) };
-
-export const useFieldLayers = () => LAYERS[useTheme().dark ? 'dark' : 'light'];
+});

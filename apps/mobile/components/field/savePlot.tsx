@@ -1,4 +1,3 @@
-import { isWeak } from '@tallmo/domain/field/fix';
 import { dropsReadings, type PlotEntry } from '@tallmo/domain/field/plotEntry';
 import {
   hasReadings,
@@ -20,18 +19,13 @@ import { choose, confirm } from '@/components/kit/dialog';
 import type { RecordForm } from '@/components/kit/useRecordForm';
 import { StandChanges } from '@/components/stand/StandChanges';
 import { toastUndoable } from '@/components/sync/undo';
-import { freshFix } from '@/stores/field/position';
+import { surePosition } from '@/stores/field/position';
 import { planView$, recordRef, standName, standOfPlanAt, whileHeld } from '@/stores/plan';
 import { replica } from '@/stores/replica';
 
 export interface PlotDraft extends PlotEntry {
   /** Where the user stood when they began to type. They may walk on before they save. */
   stoodAt?: LonLat;
-}
-
-export function surePosition(): LonLat | undefined {
-  const fix = freshFix();
-  return fix && !isWeak(fix) ? fix.point : undefined;
 }
 
 interface Saving {

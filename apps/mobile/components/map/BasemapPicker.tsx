@@ -10,13 +10,13 @@ import {
 } from '@tallmo/domain/maps/basemaps';
 import { RadioRows } from '@/components/kit/RadioRows';
 import { optionsOf } from '@/components/kit/Select';
-import { hasNoSource, openArea, rememberForMap, useBasemapChoice } from '@/stores/map/choices';
+import { hasNoSource, rememberForMap, storedBasemap, useBasemapChoice } from '@/stores/map/choices';
 import { isOffline } from '@/stores/sync';
 
 function detailOf(choice: BasemapChoice) {
   if (choice === 'plain') return t('Only the stands');
   if (hasNoSource(choice)) return t('Your server has no source for this map');
-  const stored = openArea()?.basemaps.find(({ id, bytes }) => id === choice && bytes > 0);
+  const stored = storedBasemap(choice);
   if (stored) return stored.done ? t('On this device') : t('Partly on this device');
   return isOffline() ? LAYER_UNAVAILABLE : t('Needs coverage');
 }

@@ -11,10 +11,9 @@ import type { Drawing, Level } from '@/helpers/mapStyle';
 import { storedUrl } from '@/services/mapResources';
 import { serverUrl } from '@/services/serverUrl';
 import { viewport$ } from '@/stores/map/camera';
-import { choices$, failingBasemap$, openArea } from '@/stores/map/choices';
+import { choices$, failingBasemap$, openArea, useBasemap } from '@/stores/map/choices';
 import { useDrawing } from '@/stores/map/drawings';
 import { maps } from '@/stores/maps';
-import { useBasemap } from './useBasemap';
 
 // At night the topographic map is turned from light to dark, with its hues kept.
 const DARK_PAINT = {

@@ -8,10 +8,9 @@ import { Text } from '@/components/kit/Text';
 import { FOREST_FROM_ABOVE } from '@/constants/map';
 import { CLASS_LABELS, classColors, MAP_THEME_LABELS, type MapTheme } from '@/constants/mapThemes';
 import { iconSize, makeStyles, radius, size, space, useTheme } from '@/constants/theme';
-import { useMapTheme } from '@/stores/map/choices';
+import { useBasemap, useMapTheme } from '@/stores/map/choices';
 import { useStandClasses } from '@/stores/map/standSources';
 import { FILL_OPACITY } from './standLayers';
-import { useBasemap } from './useBasemap';
 
 const TITLES = { ...MAP_THEME_LABELS, site: t('Site index, as top height') };
 

@@ -7,8 +7,8 @@ import { mapSize } from '@/constants/map';
 import { makeStyles, radius, size, space } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 import { viewport$ } from '@/stores/map/camera';
+import { useBasemap } from '@/stores/map/choices';
 import { drawings$ } from '@/stores/map/drawings';
-import { useBasemap } from './useBasemap';
 
 /** The scale bar, and whose maps are shown. */
 export function MapFootnote() {

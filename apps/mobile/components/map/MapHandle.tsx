@@ -16,9 +16,9 @@ interface Props {
   selected?: boolean;
   /** Smaller, as for the middle of an edge. */
   minor?: boolean;
-  onDrag?: (point: LonLat) => void;
+  onDrag: (point: LonLat) => void;
   onDrop: (point: LonLat) => void;
-  onPress?: () => void;
+  onPress: () => void;
 }
 
 /** A corner that is dragged by touch or mouse. It stands at `point`, so move that in `onDrag`. */
@@ -52,12 +52,12 @@ function Knob({ x, y, ...props }: Props & { x: number; y: number }) {
         grip[0] = corner[0] - absoluteX;
         grip[1] = corner[1] - absoluteY;
       })
-      .onUpdate((event) => latest.current.onDrag?.(pointAt(event)))
+      .onUpdate((event) => latest.current.onDrag(pointAt(event)))
       // The system can take a drag over, as Android does with a swipe from the screen's edge.
       .onEnd((event, isLetGo) => latest.current.onDrop(isLetGo ? pointAt(event) : [...start]));
     const tap = Gesture.Tap()
       .runOnJS(true)
-      .onStart(() => latest.current.onPress?.());
+      .onStart(() => latest.current.onPress());
     return Gesture.Race(drag, tap);
   }, [latest]);
 

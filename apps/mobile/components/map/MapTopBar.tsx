@@ -23,10 +23,9 @@ import { mapZoom } from '@/constants/map';
 import { size, space } from '@/constants/theme';
 import { camera, planExtent, viewport$ } from '@/stores/map/camera';
 import { useRecords } from '@/stores/plan';
-import { failingBasemap$ } from '@/stores/map/choices';
+import { failingBasemap$, useBasemap } from '@/stores/map/choices';
 import { Compass } from './Compass';
 import { ToolButton } from './ToolButton';
-import { useBasemap } from './useBasemap';
 
 export function MapTopBar() {
   const navigation = useNavigation();
@@ -59,6 +58,9 @@ export function MapTopBar() {
   );
 }
 
+const ZOOM_IN = { icon: faPlus, label: t('Zoom in'), onPress: () => camera.zoomBy(1) };
+const ZOOM_OUT = { icon: faMinus, label: t('Zoom out'), onPress: () => camera.zoomBy(-1) };
+
 /** This many zoom steps out, the plan is a speck. */
 const FAR_OUT = 2;
 
@@ -78,17 +80,8 @@ export function ViewButtons({ top }: { top: number }) {
   return (
     <View style={[styles.buttons, { top: top + size.round + space.sm }]}>
       <Compass />
-      {wide && (
-        <RoundButton floating icon={faPlus} label={t('Zoom in')} onPress={() => camera.zoomBy(1)} />
-      )}
-      {wide && (
-        <RoundButton
-          floating
-          icon={faMinus}
-          label={t('Zoom out')}
-          onPress={() => camera.zoomBy(-1)}
-        />
-      )}
+      {wide && <RoundButton floating {...ZOOM_IN} />}
+      {wide && <RoundButton floating {...ZOOM_OUT} />}
       {extent && !showsPlan && (
         <RoundButton
           floating

@@ -2,7 +2,7 @@ import type { ExpressionSpecification as Expression } from '@maplibre/maplibre-g
 import type { BasemapChoice } from '@tallmo/domain/maps/basemaps';
 import { MAP_FONT, mapZoom } from '@/constants/map';
 import { classColors, COLORED_THEMES, type MapTheme } from '@/constants/mapThemes';
-import { themes, type Theme } from '@/constants/theme';
+import { perTheme, themes, type Theme } from '@/constants/theme';
 import { byZoom, lineLayer } from '@/helpers/mapLayers';
 import type { MapLayer } from '@/helpers/mapStyle';
 
@@ -90,7 +90,7 @@ export function numberLayers(style: StandStyle): MapLayer[] {
   ];
 }
 
-export const markLayers = ({ colors }: Theme): MapLayer[] => [
+export const useMarkLayers = perTheme(({ colors }) => [
   lineLayer(colors.card, 7.5),
   lineLayer(colors.accent, 4),
-];
+]);

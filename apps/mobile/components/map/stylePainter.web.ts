@@ -1,10 +1,10 @@
 import { diff, type StyleSpecification } from '@maplibre/maplibre-gl-style-spec';
-import type { FeatureCollection } from 'geojson';
 import type { GeoJSONSource, Map as WebMap } from 'maplibre-gl';
+import { collected } from '@/helpers/mapLayers';
 import type { MapImages, MapStyle } from '@/helpers/mapStyle';
 import { tiledSource, tiledSources } from './tiledSources.web';
 
-const NOTHING: FeatureCollection = { type: 'FeatureCollection', features: [] };
+const NOTHING = collected([]);
 
 const textsOf = ({ sources }: MapStyle) =>
   new Map(

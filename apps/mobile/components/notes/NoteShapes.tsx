@@ -7,7 +7,7 @@ import type { Feature, FeatureCollection } from 'geojson';
 import { useCallback, useMemo } from 'react';
 import { choose } from '@/components/kit/dialog';
 import { MapShapes } from '@/components/map/MapShapes';
-import { useTheme } from '@/constants/theme';
+import { perTheme } from '@/constants/theme';
 import {
   byZoom,
   collected,
@@ -28,11 +28,10 @@ const placesOf = (notes: readonly Note[]) =>
   collected(notes.flatMap(({ id, geometry }) => (geometry ? featureOf(geometry, { id }) : [])));
 
 export function NoteShapes() {
-  const { colors } = useTheme();
   const notes = useRecords('note');
   const request = useMapRequest();
   const data = useMemo(() => placesOf(notes), [notes]);
-  const layers = useMemo(() => noteLayers(colors.accent, colors.card), [colors]);
+  const layers = useSavedLayers();
   const open = useNotePress();
   return (
     <>
@@ -54,10 +53,8 @@ function drawingOf(request: MapRequest): FeatureCollection {
 }
 
 function RequestShapes({ request }: { request: MapRequest }) {
-  const { colors } = useTheme();
   const data = useMemo(() => drawingOf(request), [request]);
-  const layers = useMemo(() => noteLayers(colors.accent, colors.text), [colors]);
-  return <MapShapes id="note request" level="tools" data={data} layers={layers} />;
+  return <MapShapes id="note request" level="tools" data={data} layers={useRequestLayers()} />;
 }
 
 /** Areas, lines and points, with a rim that sets them off from any ground. */
@@ -67,6 +64,9 @@ const noteLayers = (color: string, rim: string): MapLayer[] => [
   lineLayer(color, 2.5, ['!', isA('Point')]),
   dotLayer(color, byZoom(10, 2, 14, 7), rim, 2),
 ];
+
+const useSavedLayers = perTheme(({ colors }) => noteLayers(colors.accent, colors.card));
+const useRequestLayers = perTheme(({ colors }) => noteLayers(colors.accent, colors.text));
 
 const MAX_NOTES = 4;
 

@@ -1,6 +1,7 @@
 import { observable, observe } from '@legendapp/state';
 import { useValue } from '@legendapp/state/react';
-import { isStale, STALE_AFTER_MS, type Fix } from '@tallmo/domain/field/fix';
+import { isStale, isWeak, STALE_AFTER_MS, type Fix } from '@tallmo/domain/field/fix';
+import type { LonLat } from '@tallmo/domain/geo/geometry';
 import { useEffect } from 'react';
 import { watchFixes } from '@/services/location/sensors';
 import type { Store } from '../scope';
@@ -67,4 +68,10 @@ export const usePosition = () => useValue(position);
 export function freshFix(): Fix | undefined {
   const fix = position();
   return fix && !isStale(fix, Date.now()) ? fix : undefined;
+}
+
+/** Where the user is, by a fix that is neither stale nor weak. */
+export function surePosition(): LonLat | undefined {
+  const fix = freshFix();
+  return fix && !isWeak(fix) ? fix.point : undefined;
 }

@@ -7,6 +7,7 @@ import { planView$ } from '../plan';
 import { replica } from '../replica';
 import { planState, type Store } from '../scope';
 import { basemaps$, offline$ } from '../maps';
+import { useOffline } from '../sync';
 
 interface MapChoices {
   theme?: MapTheme;
@@ -48,6 +49,9 @@ export const useMapTheme = () => useValue(mapTheme);
 
 export const openArea = () => offline$.get()?.of(planView$.get()?.planId ?? '').area;
 
+export const storedBasemap = (choice: BasemapChoice) =>
+  openArea()?.basemaps.find(({ id, bytes }) => id === choice && bytes > 0);
+
 /** Whether the server has said that it lacks this basemap, and no copy of it is here. */
 export const hasNoSource = (choice: BasemapChoice) =>
   choice !== 'plain' &&
@@ -62,3 +66,20 @@ export const useBasemapChoice = () =>
 
 /** The basemap on the screen, while its source fails. */
 export const failingBasemap$ = planState<BasemapId | undefined>(undefined);
+
+/** The chosen basemap, and where its tiles can be had just now. */
+export function useBasemap() {
+  const choice = useBasemapChoice();
+  const offline = useOffline();
+  const stored = useValue(() => storedBasemap(choice));
+  const served = useValue(() => basemaps$.get()?.find(({ id }) => id === choice));
+  const online = offline ? undefined : served;
+  const shown = (useValue(failingBasemap$.get) === choice ? undefined : online) ?? stored;
+  return {
+    stored,
+    online,
+    ground: shown?.id ?? ('plain' as const),
+    attribution: shown?.attribution,
+    unavailable: offline && choice !== 'plain' && !stored,
+  };
+}

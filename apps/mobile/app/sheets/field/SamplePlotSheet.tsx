@@ -8,7 +8,7 @@ import { mainSpecies } from '@tallmo/domain/species';
 import { fieldLabel, valueWords } from '@tallmo/domain/wording/fields';
 import { PlotFields } from '@/components/field/PlotFields';
 import { placePlotIn } from '@/components/field/PlotTool';
-import { lastOwnPlot, savePlot, surePosition, type PlotDraft } from '@/components/field/savePlot';
+import { lastOwnPlot, savePlot, type PlotDraft } from '@/components/field/savePlot';
 import { resultFigures } from '@/components/field/StandPlots';
 import { Card } from '@/components/kit/Card';
 import { FieldError } from '@/components/kit/Field';
@@ -17,10 +17,10 @@ import type { Routes, ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
 import { Sheet } from '@/components/kit/Sheet';
 import { SpeciesBar } from '@/components/kit/SpeciesBar';
-import { useRecordForm, type RecordForm } from '@/components/kit/useRecordForm';
+import { ifOpen, useRecordForm, type RecordForm } from '@/components/kit/useRecordForm';
 import { RecordFormSheet, RecordGone } from '@/components/stand/RecordFormSheet';
 import { dotted, formatDay } from '@/helpers/format';
-import { useGps } from '@/stores/field/position';
+import { surePosition, useGps } from '@/stores/field/position';
 import { planView$, standTitle, useMayWrite, useRecord, useStandRecords } from '@/stores/plan';
 import { useNameOf } from '@/stores/sync';
 
@@ -98,14 +98,13 @@ function PlotForm({ params, stand, subtitle }: FormProps) {
   const form = useRecordForm({ entity: 'samplePlot', id: params.plotId }, (plot): PlotDraft =>
     plot ? entryOf(plot) : entryAfter(lastOwnPlot()),
   );
-  const { readings, result, faults, gaps } = readEntry(
-    typeof form === 'string' ? entryOf() : form.draft,
-  );
+  const opened = ifOpen(form);
+  const { readings, result, faults, gaps } = readEntry(opened?.draft ?? entryOf());
   const saving = { stand, centre: start?.centre, readings };
 
   function next() {
     const view = planView$.peek();
-    const saved = typeof form === 'string' ? undefined : view?.get('samplePlot', form.ref.id);
+    const saved = opened && view?.get('samplePlot', opened.ref.id);
     const within = saved && view?.get('stand', saved.standId);
     if (!within) navigation.goBack();
     else if (start?.byGps)
@@ -129,9 +128,7 @@ function PlotForm({ params, stand, subtitle }: FormProps) {
       entity="samplePlot"
       title={start ? t('New sample plot') : TITLE}
       subtitle={subtitle}
-      toolbar={
-        typeof form !== 'string' && <ResultCard result={result} fault={faults.get('volume')} />
-      }
+      toolbar={opened && <ResultCard result={result} fault={faults.get('volume')} />}
       form={form}
       read={read}
       save={save}
