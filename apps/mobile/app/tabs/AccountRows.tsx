@@ -14,7 +14,7 @@ import { DangerRow, Row } from '@/components/kit/Row';
 import { optionsOf } from '@/components/kit/Select';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
-import { PlanFates } from '@/components/sharing/PlanFates';
+import { confirmFates } from '@/components/sharing/PlanFates';
 import { languageChoice, restartIn } from '@/services/language';
 import { organisations } from '@/stores/sharing';
 import { plans$ } from '@/stores/plans';
@@ -64,18 +64,14 @@ async function askAndDelete() {
       ),
     t("This can't be undone."),
   ];
-  const confirmed = await confirm({
+  const confirmed = await confirmFates({
     title: t('Delete your account?'),
     message: consequences.filter(Boolean).join(' '),
-    content: (
-      <PlanFates
-        fates={[
-          [t('Deleted for everyone'), erased],
-          ...heirs,
-          [t('Can no longer be restored'), binned],
-        ]}
-      />
-    ),
+    fates: [
+      [t('Deleted for everyone'), erased],
+      ...heirs,
+      [t('Can no longer be restored'), binned],
+    ],
     confirmLabel: t('Delete account'),
     destructive: true,
   });

@@ -1,9 +1,11 @@
 import { listOf, plural } from '@tallmo/domain/language';
 import { Card } from '@/components/kit/Card';
+import { confirm } from '@/components/kit/dialog';
 import { Stack } from '@/components/kit/Stack';
 import { DetailText, Text } from '@/components/kit/Text';
 
 type Named = readonly { name: string }[];
+type Fates = [fate: string, plans: Named][];
 
 const MOST_NAMED = 20;
 
@@ -15,8 +17,7 @@ export function planNames(plans: Named, most = MOST_NAMED): string {
   );
 }
 
-/** For a dialog: which plans go where. */
-export function PlanFates({ fates }: { fates: [fate: string, plans: Named][] }) {
+function PlanFates({ fates }: { fates: Fates }) {
   const met = fates.filter(([, plans]) => plans.length > 0);
   if (met.length === 0) return null;
   return (
@@ -30,3 +31,10 @@ export function PlanFates({ fates }: { fates: [fate: string, plans: Named][] }) 
     </Card>
   );
 }
+
+/** A question that also says which plans go where. */
+export const confirmFates = ({
+  fates,
+  ...question
+}: Parameters<typeof confirm>[0] & { fates: Fates }) =>
+  confirm({ ...question, content: <PlanFates fates={fates} /> });
