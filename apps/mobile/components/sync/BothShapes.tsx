@@ -7,11 +7,10 @@ import type { TrackPoint } from '@tallmo/domain/records/track';
 import type { Dispute, PlanView } from '@tallmo/replica';
 import type { Position } from 'geojson';
 import { useMemo } from 'react';
-import { View } from 'react-native';
 import { Path } from 'react-native-svg';
 import { ColorKey } from '@/components/kit/SpeciesBar';
-import { StillPicture } from '@/components/kit/StillPicture';
-import { makeStyles, radius, size, space, useTheme } from '@/constants/theme';
+import { LandPicture } from '@/components/kit/StillPicture';
+import { size, space, useTheme } from '@/constants/theme';
 import { usePlanView } from '@/stores/plan';
 
 const FRAME = { width: 320, height: 190, margin: space.lg };
@@ -38,27 +37,24 @@ function draw({ ref, mine, theirs }: Dispute, view: PlanView | undefined) {
 
 /** Both sides' boundaries, or routes, on a small map of the stands around them. */
 export function BothShapes({ dispute }: { dispute: Dispute }) {
-  const styles = useStyles();
   const { colors, palette } = useTheme();
   const view = usePlanView();
   const paths = useMemo(() => draw(dispute, view), [dispute, view]);
   const line = { fill: 'none', strokeLinejoin: 'round', strokeWidth: size.border } as const;
   return (
     <>
-      <View accessible role="img" aria-label={t('Map of mine and theirs')} style={styles.map}>
-        <StillPicture frame={FRAME}>
-          <Path {...line} d={paths.neighbours} stroke={palette.overlay0} strokeWidth={size.line} />
-          <Path
-            {...line}
-            d={paths.mine}
-            stroke={colors.accent}
-            strokeWidth={2 * size.border}
-            fill={dispute.mine.geometry ? colors.accentSoft : 'none'}
-            fillRule="evenodd"
-          />
-          <Path {...line} d={paths.theirs} stroke={colors.info} strokeDasharray={space.xs} />
-        </StillPicture>
-      </View>
+      <LandPicture frame={FRAME} label={t('Map of mine and theirs')}>
+        <Path {...line} d={paths.neighbours} stroke={palette.overlay0} strokeWidth={size.line} />
+        <Path
+          {...line}
+          d={paths.mine}
+          stroke={colors.accent}
+          strokeWidth={2 * size.border}
+          fill={dispute.mine.geometry ? colors.accentSoft : 'none'}
+          fillRule="evenodd"
+        />
+        <Path {...line} d={paths.theirs} stroke={colors.info} strokeDasharray={space.xs} />
+      </LandPicture>
       <ColorKey
         items={[
           { label: t('Mine, solid'), color: colors.accent },
@@ -68,12 +64,3 @@ export function BothShapes({ dispute }: { dispute: Dispute }) {
     </>
   );
 }
-
-const useStyles = makeStyles(({ colors }) => ({
-  map: {
-    aspectRatio: FRAME.width / FRAME.height,
-    overflow: 'hidden',
-    borderRadius: radius.control,
-    backgroundColor: colors.land,
-  },
-}));

@@ -26,7 +26,7 @@ const SIDES = [
 /** Longer values are set as prose, one under the other. */
 const FIGURE_LENGTH = 16;
 
-interface Choosing {
+export interface Choosing {
   chosen: Side;
   onChoose(side: Side): void;
 }

@@ -1,18 +1,18 @@
 import { boundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { extentOf, polygonsOf } from '@tallmo/domain/geo/geometry';
-import { plural, t } from '@tallmo/domain/language';
+import { t } from '@tallmo/domain/language';
 import { pictureOf } from '@tallmo/domain/maps/picture';
+import { countedRecords } from '@tallmo/domain/wording/kinds';
 import type { Conflict, StandBoundary } from '@tallmo/replica';
 import { dequal } from 'dequal';
 import { useMemo } from 'react';
-import { View } from 'react-native';
 import { Path } from 'react-native-svg';
 import { Card } from '@/components/kit/Card';
 import { Notice } from '@/components/kit/Notice';
-import { PictureText, StillPicture } from '@/components/kit/StillPicture';
-import { makeStyles, radius, size, space, useTheme } from '@/constants/theme';
+import { PictureText, LandPicture } from '@/components/kit/StillPicture';
+import { radius, size, space, useTheme } from '@/constants/theme';
 import { bylinesOf } from './conflictWords';
-import { SideChoice, type Side } from './FieldChoice';
+import { SideChoice, type Choosing, type Side } from './FieldChoice';
 
 type BothResults = NonNullable<Conflict['outlines']>;
 
@@ -41,48 +41,40 @@ function draw({ mine, theirs }: BothResults) {
 function Result({ stands }: { stands: ReturnType<typeof draw>[Side] }) {
   const { colors, palette } = useTheme();
   return (
-    <View style={useStyles().map}>
-      <StillPicture frame={FRAME}>
-        {stands.map(({ id, path, differs }) => (
-          <Path
-            key={id}
-            d={path}
-            fillRule="evenodd"
-            fill={differs ? colors.card : 'none'}
-            stroke={differs ? colors.text : palette.overlay0}
-            strokeLinejoin="round"
-            strokeWidth={size.line}
-          />
-        ))}
-        {stands.map(
-          ({ id, number, differs, at }) =>
-            differs && (
-              <PictureText key={id} at={at}>
-                {number}
-              </PictureText>
-            ),
-        )}
-      </StillPicture>
-    </View>
+    <LandPicture frame={FRAME} style={{ borderRadius: radius.bar }}>
+      {stands.map(({ id, path, differs }) => (
+        <Path
+          key={id}
+          d={path}
+          fillRule="evenodd"
+          fill={differs ? colors.card : 'none'}
+          stroke={differs ? colors.text : palette.overlay0}
+          strokeLinejoin="round"
+          strokeWidth={size.line}
+        />
+      ))}
+      {stands.map(
+        ({ id, number, differs, at }) =>
+          differs && (
+            <PictureText key={id} at={at}>
+              {number}
+            </PictureText>
+          ),
+      )}
+    </LandPicture>
   );
 }
 
-interface Props {
+interface Props extends Choosing {
   conflict: Conflict;
   outlines: BothResults;
-  chosen: Side;
-  onChoose(side: Side): void;
 }
 
 /** We both redrew the same ground: each result on a small map, to keep one whole. */
 export function OutlineChoice({ conflict, outlines, ...choosing }: Props) {
   const results = useMemo(() => draw(outlines), [outlines]);
   const count = (side: Side) =>
-    plural(
-      results[side].filter(({ differs }) => differs).length,
-      '{{count}} stand',
-      '{{count}} stands',
-    );
+    countedRecords('stand', results[side].filter(({ differs }) => differs).length);
   return (
     <>
       {!!outlines.unfit && (
@@ -99,12 +91,3 @@ export function OutlineChoice({ conflict, outlines, ...choosing }: Props) {
     </>
   );
 }
-
-const useStyles = makeStyles(({ colors }) => ({
-  map: {
-    aspectRatio: 1,
-    overflow: 'hidden',
-    borderRadius: radius.bar,
-    backgroundColor: colors.land,
-  },
-}));

@@ -5,13 +5,12 @@ import { plural, t } from '@tallmo/domain/language';
 import { pictureOf } from '@tallmo/domain/maps/picture';
 import type { ImportPreview } from '@tallmo/domain/transfer/wire';
 import { useMemo } from 'react';
-import { View } from 'react-native';
 import { Path } from 'react-native-svg';
 import { Card } from '@/components/kit/Card';
 import { Figures } from '@/components/kit/Figures';
-import { StillPicture } from '@/components/kit/StillPicture';
+import { LandPicture } from '@/components/kit/StillPicture';
 import { DetailText } from '@/components/kit/Text';
-import { makeStyles, radius, space, useTheme } from '@/constants/theme';
+import { space, useTheme } from '@/constants/theme';
 import { dotted } from '@/helpers/format';
 
 const FRAME = { width: 1_600, height: 1_000, margin: 0 };
@@ -21,12 +20,8 @@ function ringOf(degrees: number[]): LonLat[] {
   return closed(Array.from({ length }, (_, at) => degrees.slice(2 * at, 2 * at + 2) as LonLat));
 }
 
-export function ImportTotals({
-  preview: { totals, extent, outlines, countryName = t('At sea') },
-}: {
-  preview: ImportPreview;
-}) {
-  const styles = useStyles();
+export function ImportTotals({ preview }: { preview: ImportPreview }) {
+  const { totals, extent, outlines, countryName = t('At sea') } = preview;
   const { colors, palette } = useTheme();
   const path = useMemo(
     () => extent && pictureOf(extent, FRAME).pathOf(outlines.map(ringOf)),
@@ -38,19 +33,17 @@ export function ImportTotals({
   const place = formatPosition(middleOf(extent), 2);
   return (
     <Card>
-      <View accessible role="img" aria-label={t('Outlines of the stands')} style={styles.map}>
-        <StillPicture frame={FRAME}>
-          <Path
-            d={path}
-            fill={palette.green}
-            fillOpacity={0.35}
-            stroke={colors.text}
-            strokeOpacity={0.7}
-            strokeWidth={Math.min(5, 80 / Math.sqrt(outlines.length))}
-            strokeLinejoin="round"
-          />
-        </StillPicture>
-      </View>
+      <LandPicture frame={FRAME} label={t('Outlines of the stands')} style={{ padding: space.sm }}>
+        <Path
+          d={path}
+          fill={palette.green}
+          fillOpacity={0.35}
+          stroke={colors.text}
+          strokeOpacity={0.7}
+          strokeWidth={Math.min(5, 80 / Math.sqrt(outlines.length))}
+          strokeLinejoin="round"
+        />
+      </LandPicture>
       <Figures
         figures={[
           { label: t('Stands'), value: formatNumber(stands) },
@@ -68,12 +61,3 @@ export function ImportTotals({
     </Card>
   );
 }
-
-const useStyles = makeStyles(({ colors }) => ({
-  map: {
-    aspectRatio: FRAME.width / FRAME.height,
-    padding: space.sm,
-    borderRadius: radius.control,
-    backgroundColor: colors.land,
-  },
-}));
