@@ -5,7 +5,6 @@ import { SafeAreaView } from 'react-native-safe-area-context';
 import { Button } from '@/components/kit/Button';
 import { confirm } from '@/components/kit/dialog';
 import { EmptyState } from '@/components/kit/ScreenStates';
-import { Stack } from '@/components/kit/Stack';
 import { useAction } from '@/components/kit/useAction';
 import { waitingFile } from '@/components/sync/waitingFile';
 import { saveFile } from '@/services/saveFile';
@@ -51,17 +50,13 @@ export function AccountDeletedScreen() {
               : t('Its plans can no longer be opened here.')
           }
         >
-          <Stack gap="sm">
-            {unsent > 0 && (
-              <Button label={t('Save as a file')} busy={save.busy} onPress={save.run} />
-            )}
-            <Button
-              kind={unsent ? 'secondary' : 'primary'}
-              label={t('Remove from this device')}
-              busy={forget.busy}
-              onPress={forget.run}
-            />
-          </Stack>
+          {unsent > 0 && <Button label={t('Save as a file')} busy={save.busy} onPress={save.run} />}
+          <Button
+            kind={unsent ? 'secondary' : 'primary'}
+            label={t('Remove from this device')}
+            busy={forget.busy}
+            onPress={forget.run}
+          />
         </EmptyState>
       </SafeAreaView>
     </ScrollView>

@@ -3,6 +3,7 @@ import { language } from '@tallmo/domain/language';
 import { questions$ } from '@/components/kit/dialog';
 import {
   navigationRef,
+  paramsIn,
   routesOf,
   showPlans,
   showTab,
@@ -26,12 +27,10 @@ const ADDRESSED = new Set<string>([
 const RETRY_MS = 1_000;
 
 function destinationOf(routes: Route[]): Destination {
-  const paramsOf = <Name extends keyof Routes>(sought: Name) =>
-    routes.filter(({ name }) => name === sought).at(-1)?.params as Routes[Name] | undefined;
-  const plan = paramsOf('Plan');
+  const plan = paramsIn(routes, 'Plan');
   if (!plan) return { page: routes[1]?.name === 'AccountSettings' ? 'AccountSettings' : 'Plans' };
   const { planId, screen: tab = 'Map' } = plan;
-  return { page: 'Plan', planId, tab, standId: paramsOf('Stand')?.standId };
+  return { page: 'Plan', planId, tab, standId: paramsIn(routes, 'Stand')?.standId };
 }
 
 function routesTo(to: Destination): Route[] {

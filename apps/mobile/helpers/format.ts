@@ -12,8 +12,8 @@ export function formatDay(moment: Moment, now: Moment = Date.now()): string {
 export const formatTime = (moment: Moment) => dayjs(moment).format('HH:mm');
 
 /** "today at 09:12" or "5 Jan 2027 at 09:12" */
-export const formatDateTime = (moment: Moment, now?: Moment) =>
-  t('{{day}} at {{time}}', { day: formatDay(moment, now), time: formatTime(moment) });
+export const formatDateTime = (moment: Moment) =>
+  t('{{day}} at {{time}}', { day: formatDay(moment), time: formatTime(moment) });
 
 /** "just now", "2 min ago", "3 h ago", "yesterday" or "5 Jan 2027" */
 export function formatAgo(moment: Moment, now: Moment = Date.now()): string {

@@ -13,8 +13,10 @@ test.each([
 });
 
 test('a moment names its day and its time', () => {
-  expect(formatDateTime('2027-01-07T09:12:00', NOW)).toBe('today at 09:12');
-  expect(formatDateTime('2027-01-05T17:40:00', NOW)).toBe('5 Jan 2027 at 17:40');
+  jest.useFakeTimers({ now: new Date(NOW) });
+  expect(formatDateTime('2027-01-07T09:12:00')).toBe('today at 09:12');
+  expect(formatDateTime('2027-01-05T17:40:00')).toBe('5 Jan 2027 at 17:40');
+  jest.useRealTimers();
 });
 
 test('sizes read as people say them', () => {

@@ -26,7 +26,7 @@ test('questions cover the app, and are asked one at a time', async () => {
 
 test('a stepper steps within its range, and hands on what is typed as it is', () => {
   const onChange = jest.fn();
-  render(<Stepper label="Pine" value={97} step={5} max={100} onChange={onChange} />);
+  render(<Stepper label="Pine" unit="%" value={97} step={5} max={100} onChange={onChange} />);
   press('Increase Pine');
   press('Decrease Pine');
   for (const typed of ['060', '', '250'])

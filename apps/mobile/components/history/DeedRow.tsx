@@ -86,12 +86,12 @@ interface Props {
   deed: Deed;
   detail: string;
   /** False where only a part of the action is known, since half an undo is none. */
-  undoable?: boolean;
+  undoable: boolean;
   children?: ReactNode;
 }
 
 /** An action's title, as a line of a `<Card rows>`. */
-export function DeedRow({ deed, detail, undoable = true, children }: Props) {
+export function DeedRow({ deed, detail, undoable, children }: Props) {
   const title = actionTitle(deed);
   const deletes = leadingChange(deed.changes).action === 'delete' && !deed.kind;
   return (

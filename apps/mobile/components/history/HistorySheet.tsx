@@ -4,13 +4,13 @@ import type { RecordRef } from '@tallmo/domain/records/kinds';
 import type { ToldAction } from '@tallmo/domain/wording/actions';
 import { standIdOf, toldFields } from '@tallmo/domain/wording/changes';
 import type { PlanEntry, RecordChange, UndoTarget, WaitingChange } from '@tallmo/replica';
-import { useMemo, type ComponentProps, type ReactElement, type ReactNode } from 'react';
+import { useMemo, type ReactElement, type ReactNode } from 'react';
 import { Button } from '@/components/kit/Button';
 import { List } from '@/components/kit/List';
 import { Notice } from '@/components/kit/Notice';
 import { ErrorState, LoadingState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
-import type { Tag } from '@/components/kit/Tag';
+import type { TagProps } from '@/components/kit/Tag';
 import { authorName } from '@/components/sync/conflictWords';
 import { CHANGE_STATES } from '@/components/sync/syncWords';
 import { useHistory, withFirstValues } from '@/stores/history';
@@ -24,7 +24,7 @@ export interface Deed extends ToldAction {
   madeAt: string;
   /** With the fields to show, and those whose value lost a conflict. */
   changes: (RecordChange & { fields: string[]; lost: string[] })[];
-  tag?: ComponentProps<typeof Tag>;
+  tag?: TagProps;
   /** Missing if it was never applied. */
   undo?: UndoTarget;
 }

@@ -11,7 +11,6 @@ export interface RoundButtonProps {
   label: string;
   onPress: () => void;
   accent?: boolean;
-
   /** Casts a shadow, for use over the map. */
   floating?: boolean;
   /** The icon alone, for use inside a card. */
@@ -38,7 +37,6 @@ export function RoundButton({
   return (
     <Touchable
       aria-label={label}
-
       aria-busy={busy}
       disabled={disabled}
       shortcut={shortcut}

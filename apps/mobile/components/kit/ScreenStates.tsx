@@ -57,7 +57,7 @@ const styles = StyleSheet.create({
   stretch: { alignSelf: 'stretch' },
 });
 
-export function LoadingState(props: { title: string; message?: string; children?: ReactNode }) {
+export function LoadingState(props: Pick<Props, 'title' | 'message' | 'children'>) {
   return <EmptyState {...props} picture={<Spinner large />} />;
 }
 

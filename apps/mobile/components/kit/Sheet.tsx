@@ -15,12 +15,11 @@ import { makeStyles, size, space } from '@/constants/theme';
 import { KeyboardAwareScrollView, KeyboardStickyView } from './keyboard';
 import { BodyPadding, useHomeBarSpace } from './layout';
 import { RoundButton, type RoundButtonProps } from './RoundButton';
-import { SheetFrame } from './SheetFrame';
+import { SheetFrame, type FrameProps } from './SheetFrame';
 import { DetailText, Text } from './Text';
 import { useSheetLayout } from './toastPlace';
 
-interface Props {
-  title: string;
+export interface SheetProps extends FrameProps {
   subtitle?: string;
   /** The round button at the right of the title. */
   action?: RoundButtonProps;
@@ -30,15 +29,8 @@ interface Props {
   footer?: ReactNode;
   /** False when the body is a `List`, or fills the sheet by itself. */
   scroll?: boolean;
-  /** As high as the screen, not as its content. Use it for a form with more than two fields. */
-  full?: boolean;
-  /** On a wide window, a panel broad enough for a report or a sketch. */
-  broad?: boolean;
-  /** On a phone, how much of the page stays in sight above it. */
-  headroom?: number;
   /** Scrolls the body to its end as this becomes true. */
   atEnd?: boolean;
-  children: ReactNode;
 }
 
 /** The root of every sheet route. It closes by going back, which `useDiscardGuard` can question. */
@@ -50,11 +42,10 @@ export function Sheet({
   footer,
   scroll = true,
   full = !scroll,
-  broad,
-  headroom,
   atEnd,
   children,
-}: Props) {
+  ...frame
+}: SheetProps) {
   const styles = useStyles();
   const navigation = useNavigation();
   const homeBar = useHomeBarSpace();
@@ -72,14 +63,7 @@ export function Sheet({
   const close = () => navigation.goBack();
 
   return (
-    <SheetFrame
-      title={title}
-      full={full}
-      broad={broad}
-      headroom={headroom}
-      onClose={close}
-      onLayout={measure('frame')}
-    >
+    <SheetFrame {...frame} title={title} full={full} onClose={close} onLayout={measure('frame')}>
       <View style={styles.header} onLayout={measure('header')}>
         <RoundButton icon={faXmark} label={t('Close')} onPress={close} />
         <View style={styles.fill}>

@@ -9,14 +9,20 @@ import { useDialogKeys } from './useDialogKeys';
 
 const PANEL_SHARE = 0.39;
 
-interface Props {
+export interface FrameProps {
   title: string;
-  full: boolean;
+  /** As high as the screen, not as its content. Use it for a form with more than two fields. */
+  full?: boolean;
+  /** On a wide window, a panel broad enough for a report or a sketch. */
   broad?: boolean;
+  /** On a phone, how much of the page stays in sight above it. */
   headroom?: number;
+  children: ReactNode;
+}
+
+interface Props extends FrameProps {
   onClose: () => void;
   onLayout: ViewProps['onLayout'];
-  children: ReactNode;
 }
 
 /** Where a sheet stands: over a blur on a phone, and as a panel at the right on a wide window. */

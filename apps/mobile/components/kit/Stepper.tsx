@@ -5,7 +5,7 @@ import { useState, type ReactNode } from 'react';
 import { font } from '@/constants/fonts';
 import { circle, makeStyles, size, space } from '@/constants/theme';
 import { FieldLine, type FieldProps } from './Field';
-import { Icon } from './Icon';
+import { Icon, type IconDefinition } from './Icon';
 import { Input } from './Input';
 import { useTextScale } from './layout';
 import { Stack } from './Stack';
@@ -17,9 +17,9 @@ const MAX_TEXT_SCALE = 1.2;
 interface Props extends FieldProps {
   value: number;
   onChange: (value: number) => void;
-  step?: number;
-  max?: number;
-  unit?: string;
+  step: number;
+  max: number;
+  unit: string;
   /** Before the label, as a `Swatch`. */
   leading?: ReactNode;
 }
@@ -28,7 +28,7 @@ const numberIn = (text: string) =>
   /^-?[.,]?$/.test(text) ? 0 : Number(text.replace(',', '.').replace('%', ''));
 
 /** A line of a `<Card rows>` for a whole number from 0 up. The form judges one that is typed. */
-export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }: Props) {
+export function Stepper({ value, onChange, step, max, unit, ...field }: Props) {
   const styles = useStyles();
   const width = size.stepperValue * Math.min(MAX_TEXT_SCALE, useTextScale());
   const set = (next: number) => onChange(Math.min(max, Math.max(0, Math.round(next))));
@@ -39,18 +39,21 @@ export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }
     setTyped(text);
     onChange(numberIn(text));
   }
+  const button = (icon: IconDefinition, label: string, by: number, disabled: boolean) => (
+    <Touchable
+      aria-label={label}
+      disabled={disabled}
+      onPress={() => set(value + by)}
+      tabIndex={-1}
+      style={styles.step}
+    >
+      <Icon icon={icon} size="sm" />
+    </Touchable>
+  );
   return (
     <FieldLine {...field}>
       <Stack row gap="xs">
-        <Touchable
-          aria-label={t('Decrease {{field}}', { field: field.label })}
-          disabled={value <= 0}
-          onPress={() => set(value - step)}
-          tabIndex={-1}
-          style={styles.step}
-        >
-          <Icon icon={faMinus} size="sm" />
-        </Touchable>
+        {button(faMinus, t('Decrease {{field}}', { field: field.label }), -step, value <= 0)}
         <Input
           aria-label={field.label}
           accessibilityHint={unit}
@@ -66,19 +69,11 @@ export function Stepper({ value, onChange, step = 1, max = 999, unit, ...field }
             if (key === 'ArrowUp' || key === 'ArrowDown')
               set(value + (key === 'ArrowUp' ? step : -step));
           }}
-          after={!!unit && <DetailText maxFontSizeMultiplier={MAX_TEXT_SCALE}>{unit}</DetailText>}
+          after={<DetailText maxFontSizeMultiplier={MAX_TEXT_SCALE}>{unit}</DetailText>}
           boxStyle={[styles.box, { width }]}
-          style={[styles.number, !!unit && styles.beforeUnit]}
+          style={styles.number}
         />
-        <Touchable
-          aria-label={t('Increase {{field}}', { field: field.label })}
-          disabled={value >= max}
-          onPress={() => set(value + step)}
-          tabIndex={-1}
-          style={styles.step}
-        >
-          <Icon icon={faPlus} size="sm" />
-        </Touchable>
+        {button(faPlus, t('Increase {{field}}', { field: field.label }), step, value >= max)}
       </Stack>
     </FieldLine>
   );
@@ -90,6 +85,5 @@ const useStyles = makeStyles(({ colors }) => ({
     backgroundColor: colors.divider,
   },
   box: { gap: space.xxs, paddingHorizontal: space.xs + space.xxs },
-  number: { ...font.bold, textAlign: 'center' },
-  beforeUnit: { textAlign: 'right' },
+  number: { ...font.bold, textAlign: 'right' },
 }));

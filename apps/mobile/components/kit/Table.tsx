@@ -25,7 +25,7 @@ const STEPS: Record<string, number> = {
   End: Infinity,
 };
 
-interface Props<Item> {
+export interface TableProps<Item> {
   label: string;
   items: readonly Item[];
   /** The column headers. */
@@ -44,7 +44,7 @@ interface Props<Item> {
 }
 
 /** Arrow keys move through the rows, Enter opens one, and an open detail follows the arrows. */
-export function Table<Item extends { id: string }>(props: Props<Item>) {
+export function Table<Item extends { id: string }>(props: TableProps<Item>) {
   const { items, cellsOf, openId, selectedIds, onOpen } = props;
   const textScale = useTextScale();
   const rowHeight = Math.round((props.rowHeight ?? size.touch) * textScale);

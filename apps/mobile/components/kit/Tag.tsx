@@ -14,13 +14,13 @@ export const FILLS = {
 
 export type TagTone = keyof typeof FILLS;
 
-interface Props {
+export interface TagProps {
   label: string;
   tone?: TagTone;
   icon?: IconDefinition;
 }
 
-export function Tag({ label, tone = 'neutral', icon }: Props) {
+export function Tag({ label, tone = 'neutral', icon }: TagProps) {
   const { colors } = useTheme();
   const { fill, ink } = FILLS[tone];
   return (

@@ -11,6 +11,7 @@ import type { StackScreenProps } from '@react-navigation/stack';
 import { t } from '@tallmo/domain/language';
 import { useEffect, useSyncExternalStore, type ComponentType } from 'react';
 import type { TABS } from '@/helpers/address';
+import type { FormRoute } from '@/stores/drafts';
 
 export type Tab = (typeof TABS)[number];
 
@@ -79,16 +80,18 @@ export function useTabShown(): boolean {
   });
 }
 
-function paramsOfOpen<Name extends keyof Routes>(sheet: Name) {
-  const routes = navigationRef.isReady() ? navigationRef.getRootState()?.routes : [];
-  return routes?.filter(({ name }) => name === sheet).at(-1)?.params as Routes[Name] | undefined;
-}
+export const openRoutes = () =>
+  (navigationRef.isReady() && navigationRef.getRootState()?.routes) || [];
+
+/** The params of the topmost of these routes that has the name. */
+export const paramsIn = <Name extends keyof Routes>(routes: readonly FormRoute[], sought: Name) =>
+  routes.filter(({ name }) => name === sought).at(-1)?.params as Routes[Name] | undefined;
 
 /** The stand or the note whose sheet is open, for the map and the lists to mark. */
 export const useOpenStandId = () =>
-  useSyncExternalStore(onNavigation, () => paramsOfOpen('Stand')?.standId ?? null);
+  useSyncExternalStore(onNavigation, () => paramsIn(openRoutes(), 'Stand')?.standId ?? null);
 export const useOpenNoteId = () =>
-  useSyncExternalStore(onNavigation, () => paramsOfOpen('Note')?.noteId ?? null);
+  useSyncExternalStore(onNavigation, () => paramsIn(openRoutes(), 'Note')?.noteId ?? null);
 
 /** Closes the sheet once it has nothing left to show, and no other lies over it. */
 export function useCloseWhen(done: boolean): void {

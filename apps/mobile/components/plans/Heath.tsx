@@ -2,19 +2,21 @@ import Svg, { Circle, G, Path } from 'react-native-svg';
 import { MARK } from '@/constants/mark';
 import { useTheme } from '@/constants/theme';
 
-// Each pine's foot and its scale, in a picture of 400 by 300.
-const FAR_PINES = [
+/** Its foot and its scale, in a picture of 400 by 300. */
+type Pine = [x: number, y: number, scale: number];
+
+const FAR_PINES: Pine[] = [
   [22, 226, 0.9],
   [78, 218, 1.1],
   [218, 230, 0.8],
   [372, 222, 1],
-] as const;
-const NEAR_PINES = [
+];
+const NEAR_PINES: Pine[] = [
   [44, 284, 1.7],
   [130, 280, 3.4],
   [206, 272, 1.5],
   [332, 270, 2.1],
-] as const;
+];
 
 /** A drawing of pines on a heath, under a low sun. */
 export function Heath() {
@@ -38,13 +40,7 @@ export function Heath() {
   );
 }
 
-function Pines({
-  at,
-  color,
-}: {
-  at: readonly (readonly [number, number, number])[];
-  color: string;
-}) {
+function Pines({ at, color }: { at: Pine[]; color: string }) {
   return at.map(([x, y, scale]) => (
     <G
       key={x}

@@ -173,12 +173,11 @@ const RegisterPage = memo(function RegisterPage(props: PageProps) {
     >
       {wide && shown.length > 0 ? (
         <RegisterTable
-          stands={shown}
+          items={shown}
           all={all}
           facts={facts}
           scrollKey={scrollKey}
           sort={query.sort}
-          onSort={(sort) => changeQuery({ sort })}
           openId={selection ? null : openId}
           selectedIds={selection}
           onOpen={open}

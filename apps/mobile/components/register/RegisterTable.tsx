@@ -13,27 +13,22 @@ import { mainSpecies } from '@tallmo/domain/species';
 import { useCallback, useMemo, useState } from 'react';
 import { StyleSheet, View, type ViewStyle } from 'react-native';
 import { Icon, Swatch } from '@/components/kit/Icon';
-import { Table } from '@/components/kit/Table';
+import { Table, type TableProps } from '@/components/kit/Table';
 import { Text } from '@/components/kit/Text';
 import { Touchable } from '@/components/kit/Touchable';
 import { space, useTheme } from '@/constants/theme';
+import { changeQuery } from '@/stores/register';
 import { Tick } from './Selection';
 import { badgesOf, StandBadges } from './StandBadges';
 
-interface Props {
-  stands: readonly Stand[];
+interface Props extends Omit<TableProps<Stand>, 'label' | 'head' | 'cellsOf' | 'onWidth'> {
   /** The whole plan's, which decide the columns. */
   all: readonly Stand[];
   facts: StandFacts;
-  scrollKey: string;
   sort: StandSort;
-  onSort: (sort: StandSort) => void;
-  openId: string | null;
-  selectedIds: ReadonlySet<string> | null;
-  onOpen: (stand: Stand) => void;
 }
 
-export function RegisterTable({ stands, all, facts, sort, onSort, ...table }: Props) {
+export function RegisterTable({ all, facts, sort, ...table }: Props) {
   const { species } = useTheme();
   const [width, setWidth] = useState(0);
   const columns = useMemo(() => columnsFitting(width, all), [width, all]);
@@ -68,54 +63,41 @@ export function RegisterTable({ stands, all, facts, sort, onSort, ...table }: Pr
     <Table
       {...table}
       label={t('Stand register')}
-      items={stands}
-      head={<ColumnHeads columns={columns} sort={sort} onSort={onSort} />}
+      head={<ColumnHeads columns={columns} sort={sort} />}
       cellsOf={cellsOf}
       onWidth={setWidth}
     />
   );
 }
 
-interface ColumnHeadsProps {
-  columns: ColumnKey[];
-  sort: StandSort;
-  onSort: (sort: StandSort) => void;
-}
-
 const RIGHT = { textAlign: 'right' } as const;
 
-function ColumnHeads({ columns, sort, onSort }: ColumnHeadsProps) {
+function ColumnHeads({ columns, sort }: { columns: ColumnKey[]; sort: StandSort }) {
   const direction = sort.descending ? 'descending' : 'ascending';
-  return (
-    <>
-      {columns.map((by) => {
-        const { label, head = label, unit } = COLUMNS[by];
-        const sorted = by === sort.by;
-        return (
-          <Touchable
-            key={by}
-            role="columnheader"
-            aria-label={label}
-            aria-sort={sorted ? direction : undefined}
-            onPress={() => onSort({ by, descending: sorted && !sort.descending })}
-            style={cellStyle(by, columns)}
-          >
-            <Text
-              variant="caption"
-              tone={sorted ? 'text' : 'muted'}
-              numberOfLines={2}
-              style={COLUMNS[by].numeric && RIGHT}
-            >
-              {unit ? `${head}\n${unit}` : head}
-            </Text>
-            {sorted && (
-              <Icon icon={sort.descending ? faArrowDown : faArrowUp} size="xs" tone="link" />
-            )}
-          </Touchable>
-        );
-      })}
-    </>
-  );
+  return columns.map((by) => {
+    const { label, head = label, unit } = COLUMNS[by];
+    const sorted = by === sort.by;
+    return (
+      <Touchable
+        key={by}
+        role="columnheader"
+        aria-label={label}
+        aria-sort={sorted ? direction : undefined}
+        onPress={() => changeQuery({ sort: { by, descending: sorted && !sort.descending } })}
+        style={cellStyle(by, columns)}
+      >
+        <Text
+          variant="caption"
+          tone={sorted ? 'text' : 'muted'}
+          numberOfLines={2}
+          style={COLUMNS[by].numeric && RIGHT}
+        >
+          {unit ? `${head}\n${unit}` : head}
+        </Text>
+        {sorted && <Icon icon={sort.descending ? faArrowDown : faArrowUp} size="xs" tone="link" />}
+      </Touchable>
+    );
+  });
 }
 
 /** Each column's least width, in the order that a growing table takes them in. */

@@ -31,6 +31,7 @@ export function ConsequenceCards({
   followUps,
   ...chosen
 }: Props) {
+  const yearWidth = (size.stepperValue + space.sm) * useTextScale();
   const answer = (offer: keyof OperationDraft['answers']) => (yes: boolean) =>
     onChange({ answers: { ...draft.answers, [offer]: yes } });
   return (
@@ -80,11 +81,16 @@ export function ConsequenceCards({
                   onPress={() => answer(type)(!wanted)}
                 />
                 {wanted && (
-                  <YearInput
-                    label={t('{{operation}}, year', { operation: OPERATION_LABELS[type] })}
-                    text={text}
+                  <Input
+                    selectTextOnFocus
+                    aria-label={t('{{operation}}, year', { operation: OPERATION_LABELS[type] })}
+                    inputMode="numeric"
+                    placeholder={t('Year')}
                     invalid={!!error}
-                    onChange={(year) => onChange({ years: { ...draft.years, [type]: year } })}
+                    value={text}
+                    onChangeText={(year) => onChange({ years: { ...draft.years, [type]: year } })}
+                    boxStyle={{ width: yearWidth }}
+                    style={styles.year}
                   />
                 )}
               </Stack>
@@ -94,27 +100,6 @@ export function ConsequenceCards({
         </Card>
       )}
     </>
-  );
-}
-
-function YearInput(props: {
-  label: string;
-  text: string;
-  invalid: boolean;
-  onChange(text: string): void;
-}) {
-  return (
-    <Input
-      selectTextOnFocus
-      aria-label={props.label}
-      inputMode="numeric"
-      placeholder={t('Year')}
-      invalid={props.invalid}
-      value={props.text}
-      onChangeText={props.onChange}
-      boxStyle={{ width: (size.stepperValue + space.sm) * useTextScale() }}
-      style={styles.year}
-    />
   );
 }
 

@@ -11,7 +11,7 @@ import { confirmDeletion } from '@/components/kit/dialog';
 import { FieldError } from '@/components/kit/Field';
 import { DangerRow } from '@/components/kit/Row';
 import { EmptyState } from '@/components/kit/ScreenStates';
-import { Sheet } from '@/components/kit/Sheet';
+import { Sheet, type SheetProps } from '@/components/kit/Sheet';
 import { Stack } from '@/components/kit/Stack';
 import { DetailText } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
@@ -25,14 +25,11 @@ type Saver<E extends Entity, Draft> = (
   fields: Reading<E>['fields'],
 ) => Promise<boolean>;
 
-interface Props<E extends Entity, Draft> {
+type Frame = Pick<SheetProps, 'title' | 'subtitle' | 'full' | 'atEnd' | 'toolbar'>;
+
+interface Props<E extends Entity, Draft> extends Frame {
   entity: E;
   form: RecordForm<E, Draft> | 'opening' | 'gone';
-  title: string;
-  subtitle?: string;
-  full?: boolean;
-  atEnd?: boolean;
-  toolbar?: ReactNode;
   /** Save is disabled while this finds errors. */
   read(form: RecordForm<E, Draft>): Reading<E>;
   /** A last question. False goes back to the form. */

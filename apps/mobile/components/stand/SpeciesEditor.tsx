@@ -1,6 +1,8 @@
+import { withNoTrees, type StandDraft } from '@tallmo/domain/forms/standDraft';
 import { t } from '@tallmo/domain/language';
 import { mixTotal, SPECIES, SPECIES_LABELS, type SpeciesMix } from '@tallmo/domain/species';
 import { withRemainder } from '@tallmo/domain/standEdits';
+import { memo } from 'react';
 import { Card, CardLine } from '@/components/kit/Card';
 import { Chip } from '@/components/kit/Chip';
 import { FieldError } from '@/components/kit/Field';
@@ -9,21 +11,21 @@ import { Stack } from '@/components/kit/Stack';
 import { Stepper } from '@/components/kit/Stepper';
 import { SwitchRow } from '@/components/kit/SwitchRow';
 import { DetailText, Text } from '@/components/kit/Text';
+import type { RecordForm } from '@/components/kit/useRecordForm';
 import { useTheme } from '@/constants/theme';
 
 const STEP = 5;
 
 const isShare = (share: number) => Number.isInteger(share) && share >= 0 && share <= 100;
 
-interface Props {
-  species: SpeciesMix;
-  noTrees: boolean;
+interface Props extends Pick<StandDraft, 'species' | 'noTrees'> {
   error?: string;
-  onChange(mix: SpeciesMix): void;
-  onNoTrees(on: boolean): void;
+  change: RecordForm<'stand', StandDraft>['change'];
 }
 
-export function SpeciesEditor({ species: mix, noTrees, error, onChange, onNoTrees }: Props) {
+// A key that is pressed in another field does not draw it again.
+export const SpeciesEditor = memo(function SpeciesEditor(props: Props) {
+  const { species: mix, noTrees, error, change } = props;
   const colors = useTheme().species;
   const total = (
     <Text variant="pill" tone={error ? 'danger' : 'muted'}>
@@ -32,7 +34,11 @@ export function SpeciesEditor({ species: mix, noTrees, error, onChange, onNoTree
   );
   return (
     <Card rows title={t('Species')} aside={!noTrees && total}>
-      <SwitchRow label={t('No trees')} value={noTrees} onChange={onNoTrees} />
+      <SwitchRow
+        label={t('No trees')}
+        value={noTrees}
+        onChange={(on) => change((draft) => withNoTrees(draft, on))}
+      />
       {!noTrees &&
         SPECIES.map((species) => (
           <Stepper
@@ -44,18 +50,18 @@ export function SpeciesEditor({ species: mix, noTrees, error, onChange, onNoTree
             max={100}
             value={mix[species]}
             error={isShare(mix[species]) ? undefined : t('Use a whole number from 0 to 100')}
-            onChange={(share) => onChange({ ...mix, [species]: share })}
+            onChange={(share) => change({ species: { ...mix, [species]: share } })}
           />
         ))}
       {!!error && (
         <CardLine>
           <FieldError message={error} />
-          <Remainder mix={mix} onChange={onChange} />
+          <Remainder mix={mix} onChange={(species) => change({ species })} />
         </CardLine>
       )}
     </Card>
   );
-}
+});
 
 /** One tap that brings the mix to 100 %. */
 function Remainder({ mix, onChange }: { mix: SpeciesMix; onChange(mix: SpeciesMix): void }) {

@@ -1,6 +1,6 @@
 import { formatQuantity, isoDay, parseTypedNumber } from '@tallmo/domain/figures';
 import { DATE_MEASURED, type Reading } from '@tallmo/domain/forms/readDraft';
-import { standDraftOf, withNoTrees, type StandDraft } from '@tallmo/domain/forms/standDraft';
+import { standDraftOf, type StandDraft } from '@tallmo/domain/forms/standDraft';
 import { asShown, DATED_FIGURES, projected } from '@tallmo/domain/growth';
 import { t } from '@tallmo/domain/language';
 import { isFigure } from '@tallmo/domain/records/field';
@@ -79,29 +79,18 @@ function StandNumberField({ form: { draft, change, ref }, errors }: Props) {
   );
 }
 
-type Part<Shown> = Shown & { error?: string; change: Props['form']['change'] };
+interface StandFieldProps {
+  name: PlainField;
+  value: string;
+  error?: string;
+  hint?: string;
+  change: Props['form']['change'];
+}
 
 // A key that is pressed draws its own field again, and not the whole form.
-const StandField = memo(function StandField({
-  name,
-  change,
-  ...input
-}: Part<{ name: PlainField; value: string; hint?: string }>) {
+const StandField = memo(function StandField({ name, change, ...input }: StandFieldProps) {
   return (
     <FieldInput {...input} field={fields[name]} onChange={(text) => change({ [name]: text })} />
-  );
-});
-
-const StandSpecies = memo(function StandSpecies({
-  change,
-  ...mix
-}: Part<Pick<StandDraft, 'species' | 'noTrees'>>) {
-  return (
-    <SpeciesEditor
-      {...mix}
-      onChange={(species) => change({ species })}
-      onNoTrees={(on) => change((draft) => withNoTrees(draft, on))}
-    />
   );
 });
 
@@ -125,7 +114,7 @@ export function StandFormFields({ form, errors }: Props) {
   return (
     <>
       {!initial && <Card>{numberField}</Card>}
-      <StandSpecies
+      <SpeciesEditor
         species={draft.species}
         noTrees={draft.noTrees}
         error={errors.species}

@@ -48,28 +48,18 @@ function oneSidedRows(dispute: Dispute) {
     return [...rows('mine', contested, dispute.theirs), ...rows('mine', onlyMine)];
   if (!unseen?.count) return [...rows('mine', onlyMine), ...rows('theirs', onlyTheirs)];
 
+  const theirWork = unseen.entries.map((entry) => (
+    <Row
+      key={entry.seq}
+      icon={CHANGE_ICONS[entry.op]}
+      label={describeChange(toldEntry(withFirstValues(entry), { id: ref.planId, name: planName }))}
+      detail={byline(entry)}
+    />
+  ));
   const older = unseen.count - unseen.entries.length;
-  return [
-    ...unseen.entries.map((entry) => (
-      <Row
-        key={entry.seq}
-        icon={CHANGE_ICONS[entry.op]}
-        label={describeChange(
-          toldEntry(withFirstValues(entry), { id: ref.planId, name: planName }),
-        )}
-        detail={byline(entry)}
-      />
-    )),
-    ...(older > 0
-      ? [
-          <Row
-            key="older"
-            icon={faUsers}
-            label={plural(older, 'And {{count}} earlier change', 'And {{count}} earlier changes')}
-          />,
-        ]
-      : []),
-  ];
+  if (older <= 0) return theirWork;
+  const label = plural(older, 'And {{count}} earlier change', 'And {{count}} earlier changes');
+  return [...theirWork, <Row key="older" icon={faUsers} label={label} />];
 }
 
 /** One record that both sides have changed. */

@@ -1,10 +1,10 @@
 import { t } from '@tallmo/domain/language';
-import type { ComponentProps, ReactNode } from 'react';
+import type { ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { Button } from '@/components/kit/Button';
 import { Card } from '@/components/kit/Card';
 import { Stack } from '@/components/kit/Stack';
-import { Tag } from '@/components/kit/Tag';
+import { Tag, type TagProps } from '@/components/kit/Tag';
 import { DetailText, Text } from '@/components/kit/Text';
 import { useAction } from '@/components/kit/useAction';
 
@@ -14,7 +14,7 @@ interface Props {
   words: string;
   detail: string;
   body?: ReactNode;
-  tag: ComponentProps<typeof Tag>;
+  tag: TagProps;
   /** Why it has stopped. */
   reason?: string;
   onDiscard(): Promise<unknown>;

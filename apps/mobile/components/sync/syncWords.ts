@@ -4,8 +4,7 @@ import { faServer } from '@fortawesome/free-solid-svg-icons/faServer';
 import { faTriangleExclamation } from '@fortawesome/free-solid-svg-icons/faTriangleExclamation';
 import { plural, t } from '@tallmo/domain/language';
 import type { SyncStatus, WaitingChange } from '@tallmo/replica';
-import type { ComponentProps } from 'react';
-import type { Tag } from '@/components/kit/Tag';
+import type { TagProps } from '@/components/kit/Tag';
 
 export const CHANGE_STATES = {
   queued: { label: t('Not sent yet'), icon: faCloudArrowUp, tone: 'waiting' },
@@ -13,7 +12,7 @@ export const CHANGE_STATES = {
   conflict: { label: t('Conflict'), icon: faCodeCompare, tone: 'danger' },
   failed: { label: t('Failed'), icon: faTriangleExclamation, tone: 'danger' },
   lost: { label: t('Missing on the server'), icon: faServer, tone: 'danger' },
-} as const satisfies Record<WaitingChange['state'], ComponentProps<typeof Tag>>;
+} as const satisfies Record<WaitingChange['state'], TagProps>;
 
 /** What went wrong in the last sync, and what to do about it. */
 export const SYNC_TROUBLE: Partial<Record<SyncStatus['outcome'] | 'abandoned', string>> = {

@@ -1,7 +1,7 @@
 import { observe } from '@legendapp/state';
 import { useEffect } from 'react';
 import { questions$ } from '@/components/kit/dialog';
-import { navigationRef, type Routes } from '@/components/kit/navigation';
+import { navigationRef, openRoutes, type Routes } from '@/components/kit/navigation';
 import { pause } from '@/helpers/pause';
 import { conflictSeqs, followConflicts } from '@/stores/conflicts';
 import { openForms$ } from '@/stores/drafts';
@@ -21,8 +21,7 @@ const RESTING = new Set<string>([
 /** After a form or a question closes, long enough for its follow-up question to be asked first. */
 const PAUSE_MS = 400;
 
-const topRoute = () =>
-  navigationRef.isReady() ? navigationRef.getRootState()?.routes.at(-1) : undefined;
+const topRoute = () => openRoutes().at(-1);
 
 // A sync that is under way may bring more conflicts, and those come as one list.
 const isResting = () =>

@@ -6,6 +6,7 @@ import { Card } from '@/components/kit/Card';
 import { Notice } from '@/components/kit/Notice';
 import { RadioRows } from '@/components/kit/RadioRows';
 import { DetailText } from '@/components/kit/Text';
+import type { useImport } from '@/stores/transfer/useImport';
 import { ColumnMatch } from './ColumnMatch';
 import { CrsChoice } from './CrsChoice';
 import { ImportTotals } from './ImportTotals';
@@ -18,14 +19,14 @@ const AXES = [
 
 interface Props {
   preview: ImportPreview;
-  options: ImportOptions;
-  onChange: (options: ImportOptions) => void;
-  measured: string | undefined;
-  onMeasured: (measured: string) => void;
+  job: ReturnType<typeof useImport>;
 }
 
 /** What the files would make, what is wrong with them, and the questions that they leave open. */
-export function ImportReview({ preview, options, onChange, measured, onMeasured }: Props) {
+export function ImportReview({
+  preview,
+  job: { options, setOptions, measured, setMeasured },
+}: Props) {
   const { errors, warnings, layers, files, crsName } = preview;
   const { crs, layer, axes, map = [] } = options;
   const asks = (option: keyof ImportOptions) => errors.some((each) => each.settledBy === option);
@@ -40,7 +41,7 @@ export function ImportReview({ preview, options, onChange, measured, onMeasured 
             options={layers.map((name) => ({ value: name, label: name }))}
             value={layer}
             onChange={(name) =>
-              onChange({ layer: name, map: map.filter(({ file }) => file === 'register') })
+              setOptions({ layer: name, map: map.filter(({ file }) => file === 'register') })
             }
           />
         </Card>
@@ -51,17 +52,17 @@ export function ImportReview({ preview, options, onChange, measured, onMeasured 
             label={t('Axes')}
             options={AXES}
             value={axes}
-            onChange={(order) => onChange({ axes: order })}
+            onChange={(order) => setOptions({ axes: order })}
           />
         </Card>
       )}
       <ImportTotals preview={preview} />
-      {!!preview.undated && <MeasuredChoice value={measured} onChange={onMeasured} />}
+      {!!preview.undated && <MeasuredChoice value={measured} onChange={setMeasured} />}
       {(asksForCrs || !!crsName) && (
         <CrsChoice
           settled={asksForCrs ? undefined : crsName}
           value={crs}
-          onChange={(chosen) => onChange({ crs: chosen })}
+          onChange={(chosen) => setOptions({ crs: chosen })}
         />
       )}
       <ImportProblems tone="warning" title={t('Worth checking')} problems={warnings} />
@@ -70,7 +71,7 @@ export function ImportReview({ preview, options, onChange, measured, onMeasured 
           key={file.role}
           file={file}
           choices={map}
-          onChange={(next) => onChange({ map: next })}
+          onChange={(next) => setOptions({ map: next })}
         />
       ))}
     </>

@@ -47,12 +47,8 @@ export function paginate(pieces: Piece[], tables: Table[], tableHtml: (part: Tab
   for (const table of tables) {
     const heights = table.lines.map((line) => lineHeight(line, table));
     // A short table stays whole, and a long one starts only where a good part of it fits.
-    makeRoom(
-      Math.min(
-        PAGE_HEIGHT / 3,
-        heights.reduce((sum, height) => sum + height, TABLE_HEAD),
-      ),
-    );
+    const whole = TABLE_HEAD + sumOf(heights, (height) => height);
+    makeRoom(Math.min(PAGE_HEIGHT / 3, whole));
     let [start, height] = [0, TABLE_HEAD];
     const addUpTo = (end: number) => {
       add({ html: tableHtml({ ...table, lines: table.lines.slice(start, end) }), height });

@@ -1,5 +1,6 @@
 import { faBuilding } from '@fortawesome/free-solid-svg-icons/faBuilding';
 import { plural, t } from '@tallmo/domain/language';
+import { countedRecords } from '@tallmo/domain/wording/kinds';
 import { Card } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
@@ -36,11 +37,7 @@ export function OrganisationsSheet({ navigation: { navigate } }: ScreenProps<'Or
                     label={label}
                     detail={dotted(
                       plural(memberCount, '{{count}} member', '{{count}} members'),
-                      plural(
-                        plans.filter(({ orgId }) => orgId === id).length,
-                        '{{count}} plan',
-                        '{{count}} plans',
-                      ),
+                      countedRecords('plan', plans.filter(({ orgId }) => orgId === id).length),
                     )}
                     tag={isAdmin ? t('Admin') : undefined}
                     onPress={() => navigate('Organisation', { orgId: id })}

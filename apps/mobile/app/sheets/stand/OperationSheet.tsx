@@ -13,7 +13,7 @@ import { openSplit } from '@/components/boundary/openTools';
 import { Card } from '@/components/kit/Card';
 import type { ScreenProps } from '@/components/kit/navigation';
 import { Row } from '@/components/kit/Row';
-import { useRecordForm, type RecordForm } from '@/components/kit/useRecordForm';
+import { ifOpen, useRecordForm, type RecordForm } from '@/components/kit/useRecordForm';
 import { OperationFormFields } from '@/components/stand/OperationFormFields';
 import { RecordFormSheet } from '@/components/stand/RecordFormSheet';
 import { timingOf, useOperations } from '@/components/stand/StandOperations';
@@ -43,7 +43,8 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
     return { ...draft, status: status ?? draft.status };
   });
 
-  const consequences = typeof form === 'string' ? undefined : consequencesOf(form, stand, proposed);
+  const opened = ifOpen(form);
+  const consequences = opened && consequencesOf(opened, stand, proposed);
 
   const save = (open: Form, fields: Reading<'operation'>['fields']) =>
     whileHeld(recordRef('stand', standId), async () => {
@@ -72,10 +73,7 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
     afterSave: ({ draft: { doneDate, comment } }: Form) =>
       openSplit({ standId, felling: { doneDate, comment } }),
   };
-  const fells =
-    typeof form !== 'string' &&
-    form.draft.type === 'finalFelling' &&
-    form.initial?.status !== 'done';
+  const fells = opened?.draft.type === 'finalFelling' && opened.initial?.status !== 'done';
 
   return (
     <RecordFormSheet

@@ -1,7 +1,7 @@
 import { faClockRotateLeft } from '@fortawesome/free-solid-svg-icons/faClockRotateLeft';
 import { isoDay } from '@tallmo/domain/figures';
 import { t } from '@tallmo/domain/language';
-import { groupBy } from '@tallmo/domain/lists';
+import { descending, groupBy } from '@tallmo/domain/lists';
 import { fieldWords } from '@tallmo/domain/wording/changes';
 import { capitalised } from '@tallmo/domain/wording/kinds';
 import type { PlanEntry } from '@tallmo/replica';
@@ -37,9 +37,8 @@ interface DayCard {
 
 /** A card for each person and day, by when the work was done and not when it was sent. */
 function byDayAndPerson(deeds: Deed[]): DayCard[] {
-  const days = [...groupBy(deeds, ({ madeAt }) => isoDay(madeAt))].sort(([a], [b]) =>
-    a < b ? 1 : -1,
-  );
+  const days = [...groupBy(deeds, ({ madeAt }) => isoDay(madeAt))];
+  days.sort(([a], [b]) => descending(a, b));
   return days.flatMap(([day, ofDay]) =>
     [...groupBy(ofDay, ({ userId }) => userId)]
       .flatMap(([userId, own]) =>

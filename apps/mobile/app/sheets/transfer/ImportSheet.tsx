@@ -10,7 +10,6 @@ import type { ScreenProps } from '@/components/kit/navigation';
 import { Notice } from '@/components/kit/Notice';
 import { EmptyState } from '@/components/kit/ScreenStates';
 import { Sheet } from '@/components/kit/Sheet';
-import { Stack } from '@/components/kit/Stack';
 import { toast } from '@/components/kit/toast';
 import { useAction } from '@/components/kit/useAction';
 import { useDiscardGuard } from '@/components/kit/useDiscardGuard';
@@ -53,7 +52,7 @@ export function ImportSheet({ navigation }: ScreenProps<'Import'>) {
 
   const ready = preview?.errors.length === 0 ? preview.totals : undefined;
   const footer = choosing && (
-    <Stack gap="sm">
+    <>
       <FieldError message={ready && refusal} />
       <Button
         label={
@@ -65,7 +64,7 @@ export function ImportSheet({ navigation }: ScreenProps<'Import'>) {
         busy={reading && !!preview}
         onPress={confirm.run}
       />
-    </Stack>
+    </>
   );
 
   return (
@@ -112,15 +111,7 @@ export function ImportSheet({ navigation }: ScreenProps<'Import'>) {
             </Notice>
           )}
           {reading && !preview && <ImportWork progress={progress} />}
-          {preview && (
-            <ImportReview
-              preview={preview}
-              options={options}
-              onChange={job.setOptions}
-              measured={job.measured}
-              onMeasured={job.setMeasured}
-            />
-          )}
+          {preview && <ImportReview preview={preview} job={job} />}
         </>
       )}
     </Sheet>
