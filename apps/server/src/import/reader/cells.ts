@@ -1,4 +1,4 @@
-import { t } from '@tallmo/domain/language';
+import { phrase, t } from '@tallmo/domain/language';
 import { checkField, type Checked } from '@tallmo/domain/records/checkPayload';
 import { standKind, type StandFields } from '@tallmo/domain/records/stand';
 import { plainName, type ColumnField } from '@tallmo/domain/transfer/importFields';
@@ -11,19 +11,25 @@ export class BadValue {
   constructor(readonly reason: string) {}
 }
 
+/** `english` names the cell as {{value}}. */
+export const badCell = (cell: unknown, english: string, values?: Record<string, string>) =>
+  new BadValue(t(english, { value: quoted(cell), ...values }));
+
 export function accepted<Value>(result: Checked<Value>, cell: unknown): Value {
   if (result.ok) return result.value;
-  throw new BadValue(
-    t("{{value}} can't be used. {{fault}}", { value: quoted(cell), fault: result.message }),
-  );
+  throw badCell(cell, phrase("{{value}} can't be used. {{fault}}"), { fault: result.message });
 }
 
 /** Undefined, where the cell can't be read. */
-export function tolerated<Value>(work: () => Value): Value | undefined {
+export function tolerated<Value>(
+  work: () => Value,
+  report?: (reason: string) => void,
+): Value | undefined {
   try {
     return work();
   } catch (fault) {
     if (!(fault instanceof BadValue)) throw fault;
+    report?.(fault.reason);
   }
 }
 
@@ -39,8 +45,7 @@ export const isUnknown = (cell: unknown) =>
 
 export function textIn(cell: unknown): string | null {
   if (isBlank(cell)) return null;
-  if (typeof cell === 'object')
-    throw new BadValue(t('{{value}} is not text', { value: quoted(cell) }));
+  if (typeof cell === 'object') throw badCell(cell, phrase('{{value}} is not text'));
   return String(cell);
 }
 
@@ -66,7 +71,7 @@ export function structureIn(cell: unknown): unknown {
   try {
     return JSON.parse(cell.slice(0, 1_000_000));
   } catch {
-    throw new BadValue(t('{{value}} is cut off or damaged', { value: quoted(cell) }));
+    throw badCell(cell, phrase('{{value}} is cut off or damaged'));
   }
 }
 
@@ -99,13 +104,11 @@ export function numberIn(cell: unknown, mark?: DecimalMark, units: string[] = []
   if (unit === '' || units.includes(unit === '%' ? 'percent' : plainName(unit))) {
     const doubtful = TWO_READINGS.exec(digits)?.[1];
     if (doubtful && !mark) {
-      const [whole, decimal] = [digits.replace(doubtful, ''), `${digits}0`];
-      throw new BadValue(
-        t('{{value}} can be read two ways. Write {{whole}} or {{decimal}}', {
-          value: quoted(cell),
-          whole,
-          decimal,
-        }),
+      const ways = { whole: digits.replace(doubtful, ''), decimal: `${digits}0` };
+      throw badCell(
+        cell,
+        phrase('{{value}} can be read two ways. Write {{whole}} or {{decimal}}'),
+        ways,
       );
     }
     if (doubtful && doubtful !== mark) return Number(digits.replace(doubtful, ''));
@@ -114,5 +117,5 @@ export function numberIn(cell: unknown, mark?: DecimalMark, units: string[] = []
       return Number(digits.replace(/[.,]/, '').replace(',', '.'));
     }
   }
-  throw new BadValue(t('{{value}} is not a number', { value: quoted(cell) }));
+  throw badCell(cell, phrase('{{value}} is not a number'));
 }

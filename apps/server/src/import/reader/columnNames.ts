@@ -95,7 +95,7 @@ export const saysPerHectare = (column: string) => /(ha|hektar|hectare)$/.test(pl
 const needsOwnUnit = (field: ImportField) =>
   isColumnField(field) && field !== 'ageYears' && !!standKind.fields[field].unit;
 
-export interface NameMatch {
+interface NameMatch {
   field: ImportField;
   /** The lowest wins, where several columns could fill the field. */
   rank: number;

@@ -1,5 +1,5 @@
 import { writeFile } from 'node:fs/promises';
-import type { Box, LonLat } from '@tallmo/domain/geo/geometry';
+import { middleOf, type Box, type LonLat } from '@tallmo/domain/geo/geometry';
 import { t } from '@tallmo/domain/language';
 import { gdalModule, openFile, type GdalModule } from '../../files/gdal';
 import { quoted, Refusal, type Problems } from '../problems';
@@ -99,11 +99,9 @@ export async function coordinateSystem(
 
   if (Math.abs((base.datum?.ellipsoid?.semi_major_axis ?? MODERN_RADIUS_M) - MODERN_RADIUS_M) > 1) {
     // Where PROJ knows no better, it takes an old datum's degrees for those of GPS.
-    const middle: LonLat = area ? [(area[0] + area[2]) / 2, (area[1] + area[3]) / 2] : [15, 60];
-    const [moved] = converter(
-      gdal,
-      JSON.stringify({ ...base, type: 'GeographicCRS' }),
-    )?.([middle]) ?? [middle];
+    const middle: LonLat = area ? middleOf(area) : [15, 60];
+    const fromDatum = converter(gdal, JSON.stringify({ ...base, type: 'GeographicCRS' }));
+    const [moved] = fromDatum?.([middle]) ?? [middle];
     const isTied =
       /^BOUNDCRS|towgs84/i.test(definition) ||
       moved?.some((degrees, axis) => Math.abs(degrees - (middle[axis] as number)) > 1e-7);

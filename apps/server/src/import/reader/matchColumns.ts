@@ -58,14 +58,10 @@ function settle({ match, rows, chosen }: MatchedTable) {
 }
 
 export function matchColumns(table: Table, role: FileRole, choices: ColumnChoice[]): MatchedTable {
-  const matched: MatchedTable = {
-    ...table,
-    role,
-    match: new Map(),
-    chosen: new Set(),
-    ties: new Map(),
-  };
-  const { match, chosen, ties } = matched;
+  const match = new Map<ImportField, number[]>();
+  const chosen = new Set<ImportField>();
+  const ties = new Map<ImportField, number>();
+  const matched = { ...table, role, match, chosen, ties };
   for (const { field, column, file = role } of choices) {
     const indexes = column === null ? [] : findColumns(table, column);
     if (file !== role || (column !== null && indexes.length === 0)) continue;

@@ -1,7 +1,6 @@
 import { seasonOf, seasonOfYear } from '@tallmo/domain/growth';
-import { t } from '@tallmo/domain/language';
-import { quoted } from '../problems';
-import { BadValue, isUnknown } from './cells';
+import { phrase } from '@tallmo/domain/language';
+import { badCell, isUnknown } from './cells';
 
 const MONTHS = 'jan feb mar apr ma[jy] jun jul aug sep o[ck]t nov dec'.split(' ');
 /** A spreadsheet counts days from here. */
@@ -33,15 +32,13 @@ export function seasonIn(cell: unknown): number | null {
   const [season, other] =
     typeof cell === 'object' ? [] : readings(`${cell}`.trim().toLowerCase().slice(0, 50));
   if (season === undefined)
-    throw new BadValue(t('{{value}} is not a date, such as 2018-06-01', { value: quoted(cell) }));
+    throw badCell(cell, phrase('{{value}} is not a date, such as 2018-06-01'));
   if (other !== undefined) {
-    throw new BadValue(
-      t('{{value}} can be read two ways. Write the year first, as in 2018-06-01', {
-        value: quoted(cell),
-      }),
+    throw badCell(
+      cell,
+      phrase('{{value}} can be read two ways. Write the year first, as in 2018-06-01'),
     );
   }
-  if (season > seasonOf())
-    throw new BadValue(t('{{value}} is in the future', { value: quoted(cell) }));
+  if (season > seasonOf()) throw badCell(cell, phrase('{{value}} is in the future'));
   return season;
 }

@@ -11,7 +11,7 @@ import { plainName, STAND_KEY, type ImportField } from '@tallmo/domain/transfer/
 import type { StandOperation } from '@tallmo/domain/transfer/standProperties';
 import { quoted, rowName, type Problems } from '../problems';
 import { isBlank, type Row, type Table } from '../table';
-import { accepted, BadValue, isUnknown, numberIn, structureIn, textIn } from './cells';
+import { accepted, BadValue, isUnknown, numberIn, structureIn, textIn, tolerated } from './cells';
 import { inEveryLanguage } from './columnNames';
 import { standKeys } from './join';
 import { findColumn, matchColumns, type MatchedTable } from './matchColumns';
@@ -126,13 +126,9 @@ export function operationsTable(given: Table, stands: MatchedTable, problems: Pr
     ? (from: Table, row: Row) => String(row.cells[findColumn(from, STAND_KEY)])
     : standKeys(stands, table);
   const COLUMNS = { type: 'operations', volumeM3: 'harvestM3' } as Record<string, ImportField>;
-  const fields = Object.keys(operationKind.fields).map(
-    (field) =>
-      [
-        field,
-        table.match.get(COLUMNS[field] ?? (field as ImportField))?.[0] ?? findColumn(table, field),
-      ] as const,
-  );
+  const columnOf = (field: string) =>
+    table.match.get(COLUMNS[field] ?? (field as ImportField))?.[0] ?? findColumn(table, field);
+  const fields = Object.keys(operationKind.fields).map((each) => [each, columnOf(each)] as const);
   const rows = groupBy(table.rows, (row) => keyOf(table, row));
   const known = new Set(stands.rows.map((row) => keyOf(stands, row)));
   for (const row of table.rows.filter((each) => !known.has(keyOf(table, each)))) {
@@ -144,14 +140,9 @@ export function operationsTable(given: Table, stands: MatchedTable, problems: Pr
   return (stand: Row) =>
     (rows.get(keyOf(stands, stand)) ?? []).flatMap(({ line, cells }) => {
       const filled = fields.filter(([, at]) => !isBlank(cells[at]));
-      try {
-        return operationOf(Object.fromEntries(filled.map(([field, at]) => [field, cells[at]])));
-      } catch (fault) {
-        if (!(fault instanceof BadValue)) throw fault;
-        problems.error(
-          t('{{file}}, row {{line}}: {{fault}}.', { file: table.file, line, fault: fault.reason }),
-        );
-        return [];
-      }
+      const written = Object.fromEntries(filled.map(([field, at]) => [field, cells[at]]));
+      const report = (fault: string) =>
+        problems.error(t('{{file}}, row {{line}}: {{fault}}.', { file: table.file, line, fault }));
+      return tolerated(() => operationOf(written), report) ?? [];
     });
 }

@@ -13,7 +13,7 @@ import type { MatchedTable } from './matchColumns';
 /** The best Nordic stands hold a little less. */
 export const MOST_M3_HA = 1_000;
 
-export interface Sampled {
+interface Sampled {
   row: Row;
   areaHa: number;
 }

@@ -1,4 +1,5 @@
 import { t } from '@tallmo/domain/language';
+import { greatest } from '@tallmo/domain/lists';
 import { meantText } from '@tallmo/domain/transfer/registerCsv';
 import { readCsv } from '../formats/csv';
 import { fileKind } from '../formats/layers';
@@ -44,14 +45,13 @@ function bestHeader<Sheet extends { data: Grid }>(
   sheets: Sheet[],
   knows: KnowsColumn,
 ) {
-  let best: { sheet: Sheet; index: number; score: number } | undefined;
-  for (const sheet of sheets) {
-    for (const [index, cells] of sheet.data.slice(0, HEADER_SEARCH_ROWS).entries()) {
-      const score = headerScore(cells, knows);
-      if (score > (best?.score ?? 0)) best = { sheet, index, score };
-    }
-  }
-  if (!best) throw refusal('{{file}} has no row of column names.', { file });
+  const rows = sheets.flatMap((sheet) =>
+    sheet.data
+      .slice(0, HEADER_SEARCH_ROWS)
+      .map((cells, index) => ({ sheet, index, score: headerScore(cells, knows) })),
+  );
+  const best = greatest(rows, ({ score }) => score);
+  if (!best?.score) throw refusal('{{file}} has no row of column names.', { file });
   return best;
 }
 

@@ -229,23 +229,13 @@ export function rowReader(table: MatchedTable, problems: Problems) {
       }
       const used: unknown[] = details.filter((at) => isBlank(row.cells[at]));
       const operations = operationsOf(row, used);
-      return {
-        fields,
-        operations,
-        others: othersOf(
-          row,
-          kept.filter((at) => !used.includes(at)),
-        ),
-      };
+      const unused = kept.filter((at) => !used.includes(at));
+      return { fields, operations, others: othersOf(row, unused) };
     };
   }
 
   const asNumber = readerOf('number');
   const numbers = new Map(rows.map((row) => [row, read(row, match.get('number')?.[0], asNumber)]));
-  return {
-    ...table,
-    mark,
-    numberOf: (row: Row) => (numbers.get(row) ?? null) as string | null,
-    valuesAmong,
-  };
+  const numberOf = (row: Row) => (numbers.get(row) ?? null) as string | null;
+  return { ...table, numberOf, valuesAmong };
 }

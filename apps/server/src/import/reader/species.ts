@@ -1,4 +1,4 @@
-import { t } from '@tallmo/domain/language';
+import { phrase, t } from '@tallmo/domain/language';
 import { groupBy, sumOf } from '@tallmo/domain/lists';
 import {
   mixFromAmounts,
@@ -9,9 +9,16 @@ import {
   type SpeciesMix,
 } from '@tallmo/domain/species';
 import { formatMix } from '@tallmo/domain/figures';
-import { quoted } from '../problems';
 import type { Row } from '../table';
-import { BadValue, isUnknown, numberIn, structureIn, tolerated, type DecimalMark } from './cells';
+import {
+  badCell,
+  BadValue,
+  isUnknown,
+  numberIn,
+  structureIn,
+  tolerated,
+  type DecimalMark,
+} from './cells';
 import { matchName, unitsOf } from './columnNames';
 import type { MatchedTable } from './matchColumns';
 
@@ -23,7 +30,7 @@ const ROUNDING_SHARE = 0.020_001;
 
 export function shareIn(cell: unknown, mark: DecimalMark): number {
   const share = numberIn(cell, mark, SHARE_UNITS) ?? 0;
-  if (share < 0) throw new BadValue(t('{{value}} is less than nothing', { value: quoted(cell) }));
+  if (share < 0) throw badCell(cell, phrase('{{value}} is less than nothing'));
   return share;
 }
 
@@ -32,24 +39,16 @@ export function sharesIn(cell: unknown, mark: DecimalMark): SpeciesMix {
   const shares = mixOf(() => 0);
   if (isUnknown(cell)) return shares;
   const mix = structureIn(cell);
+  const fieldNamed = (name: string) =>
+    Object.hasOwn(shares, name) ? (name as Species) : matchName(name)?.field;
   const parts =
     typeof mix === 'string'
       ? mix.split('/', SPECIES.length + 1).map((share, index) => [SPECIES[index], share] as const)
-      : Object.entries(Object(mix)).map(
-          ([name, share]) =>
-            [
-              Object.hasOwn(shares, name) ? (name as Species) : matchName(name)?.field,
-              share,
-            ] as const,
-        );
+      : Object.entries(Object(mix)).map(([name, share]) => [fieldNamed(name), share] as const);
   const isMix = typeof mix === 'string' || typeof mix === 'object';
   if (!isMix || parts.some(([species]) => !species || !(species in shares))) {
-    throw new BadValue(
-      t('{{value}} is not a mix of {{species}}', {
-        value: quoted(cell),
-        species: SPECIES.join(', '),
-      }),
-    );
+    const species = SPECIES.join(', ');
+    throw badCell(cell, phrase('{{value}} is not a mix of {{species}}'), { species });
   }
   for (const [species, share] of parts) shares[species as Species] += shareIn(share, mark);
   return shares;

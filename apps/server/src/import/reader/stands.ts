@@ -3,30 +3,30 @@ import { repairArea } from '@tallmo/domain/geo/repair';
 import { boundaryFault } from '@tallmo/domain/geo/validity';
 import { middleOf, type Boundary } from '@tallmo/domain/geo/geometry';
 import { SEASON_FIELDS } from '@tallmo/domain/growth';
-import { grouped, inLanguage, t } from '@tallmo/domain/language';
+import { grouped, phrase, t } from '@tallmo/domain/language';
 import { checkField } from '@tallmo/domain/records/checkPayload';
 import type { StandOperation } from '@tallmo/domain/transfer/standProperties';
 import { standKind } from '@tallmo/domain/records/stand';
 import type { NewStand } from '../spool';
 import { limitColumns, type Row } from '../table';
-import { Refusal, refusal, rowOfStand, standInRow, type Problems } from '../problems';
+import { refusal, rowOfStand, standInRow, type Problems } from '../problems';
 import type { boundaryReader, NoBoundary } from './boundaries';
+import { inEveryLanguage } from './columnNames';
 import { joinRegister, mergeValues } from './join';
 import { MAX_OPERATIONS, tooManyOperations } from './operations';
 import { loneStands, MOST_M3_HA } from './plausibility';
 import type { OtherColumn, RowReader, RowValues } from './rows';
 
-const ALL_UNBOUNDED: Record<NoBoundary, (file: string) => string> = {
-  points: (file) => t('{{file}} holds points, not polygons. A stand needs a boundary.', { file }),
-  lines: (file) => t('{{file}} holds lines, not polygons. A stand needs a boundary.', { file }),
-  'no shape': (file) => t('{{file}} holds no shapes. A stand needs a boundary.', { file }),
+const ALL_UNBOUNDED: Record<NoBoundary, string> = {
+  points: phrase('{{file}} holds points, not polygons. A stand needs a boundary.'),
+  lines: phrase('{{file}} holds lines, not polygons. A stand needs a boundary.'),
+  'no shape': phrase('{{file}} holds no shapes. A stand needs a boundary.'),
 };
 
 const SOME_UNBOUNDED: typeof ALL_UNBOUNDED = {
-  points: (file) => t('Rows of {{file}} with points for a boundary, which are left out', { file }),
-  lines: (file) => t('Rows of {{file}} with lines for a boundary, which are left out', { file }),
-  'no shape': (file) =>
-    t('Rows of {{file}} with no shape for a boundary, which are left out', { file }),
+  points: phrase('Rows of {{file}} with points for a boundary, which are left out'),
+  lines: phrase('Rows of {{file}} with lines for a boundary, which are left out'),
+  'no shape': phrase('Rows of {{file}} with no shape for a boundary, which are left out'),
 };
 
 /** Gives each row its own number, or else the lowest that no other row has. */
@@ -53,10 +53,7 @@ function numberer(table: RowReader, problems: Problems) {
   };
 }
 
-const EXPORTED_AREA = new Set([
-  'areaHa',
-  ...(['en', 'sv'] as const).map((each) => inLanguage(each, () => t('Area (ha)'))),
-]);
+const EXPORTED_AREA = new Set(['areaHa', ...inEveryLanguage(phrase('Area (ha)'))]);
 
 /** An export's own area is worked out again. An area that says something else is kept. */
 const restatesArea = ([name, value]: OtherColumn, areaHa: number) =>
@@ -95,7 +92,8 @@ export function* standsOf(
   { table, register, boundaryOf, operationsOf, season }: Sources,
   problems: Problems,
 ): Generator<NewStand> {
-  if (table.rows.length === 0) throw refusal('{{file}} holds no stands.', { file: table.file });
+  const { file } = table;
+  if (table.rows.length === 0) throw refusal('{{file}} holds no stands.', { file });
   const joined = register && joinRegister(table, register, problems);
   const numberOf = numberer(table, problems);
   const leftOut: [NoBoundary, Row][] = [];
@@ -137,11 +135,8 @@ export function* standsOf(
     lone.add(middleOf(figures.box), name);
     hasSpecies ||= !!fields.species;
     if (totalVolumeM3 !== undefined && fields.volumeM3Ha === undefined) {
-      const volume = checkField(
-        'stand',
-        'volumeM3Ha',
-        Math.round((totalVolumeM3 / figures.areaHa) * 10) / 10,
-      );
+      const perHectare = Math.round((totalVolumeM3 / figures.areaHa) * 10) / 10;
+      const volume = checkField('stand', 'volumeM3Ha', perHectare);
       if (volume.ok) fields.volumeM3Ha = volume.value as number;
       else
         problems.error(
@@ -172,7 +167,7 @@ export function* standsOf(
       operations: [...operations, ...operationsOf(row)],
     };
     if (stand.operations.length > MAX_OPERATIONS) {
-      problems.error(`${table.file}, ${rowOfStand(row.line, name)}: ${tooManyOperations()}.`);
+      problems.error(`${file}, ${rowOfStand(row.line, name)}: ${tooManyOperations()}.`);
     }
     yield Object.assign({}, standKind.defaults, fields, figures, stand) as NewStand;
   }
@@ -184,9 +179,9 @@ export function* standsOf(
   }
   if (leftOut.length === table.rows.length) {
     const kind = leftOut.find(([each]) => each !== 'no shape')?.[0];
-    throw new Refusal(ALL_UNBOUNDED[kind ?? 'no shape'](table.file));
+    throw refusal(ALL_UNBOUNDED[kind ?? 'no shape'], { file });
   }
   for (const [kind, row] of leftOut) {
-    problems.list(SOME_UNBOUNDED[kind](table.file), rowOfStand(row.line, table.numberOf(row)));
+    problems.list(t(SOME_UNBOUNDED[kind], { file }), rowOfStand(row.line, table.numberOf(row)));
   }
 }
