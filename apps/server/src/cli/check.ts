@@ -69,10 +69,7 @@ function layerTrials(settings: Settings, pool: Pool, [lon, lat]: LonLat, deadlin
     const found =
       covers?.coordinates.length === 0
         ? 'it does not cover this place'
-        : describe(
-            layer,
-            features.map((json) => JSON.parse(json)),
-          );
+        : describe(layer, JSON.parse(`[${features.join()}]`));
     return `from ${fetchedAt.slice(0, 10)}, ${found}`;
   }
   return Array.from(entries.values(), (layer): Trial => [layer.id, () => tryLayer(layer)]);

@@ -22,9 +22,8 @@ export const exportToFile = (plan: string, path: string, request: ExportRequest)
     await withScratch(async (scratch) => {
       // An export that fails leaves the last one in place.
       const draft = join(scratch, 'draft.zip');
-      await (
-        await prepareExport(pool, found.id, request, scratch)
-      )(createWriteStream(draft));
+      const sendTo = await prepareExport(pool, found.id, request, scratch);
+      await sendTo(createWriteStream(draft));
       await copyFile(draft, path).catch(({ code }) => {
         throw new Error(`${path} can't be written (${code}).`);
       });

@@ -34,6 +34,7 @@ export function openDraft(folder: string) {
   const db = new Database(path);
   db.exec(`BEGIN; CREATE TABLE geometry_columns
     (f_table_name, f_geometry_column, geometry_type, coord_dimension, srid, geometry_format)`);
+  const tables: string[] = [];
   return {
     async add<Item>({ name, columns, items, shape }: DraftTable<Item>) {
       const declared = columns.map(
@@ -45,6 +46,7 @@ export function openDraft(folder: string) {
           `INSERT INTO geometry_columns VALUES ('${name}', 'geom', ${SHAPE_CODES[shape[0]]}, 2, NULL, 'WKB')`,
         );
       }
+      tables.push(name);
       db.exec(`CREATE TABLE ${name} (${declared})`);
       const insert = db.prepare(`INSERT INTO ${name} VALUES (${declared.map(() => '?')})`);
       for await (const item of items) {
@@ -57,7 +59,7 @@ export function openDraft(folder: string) {
     async convert(stem: string, flags: string[]) {
       db.exec('COMMIT');
       db.close();
-      return (await openFile(path)).convert(`${folder}/${stem}`, flags);
+      return (await openFile(path)).convert(`${folder}/${stem}`, [...flags, ...tables]);
     },
   };
 }

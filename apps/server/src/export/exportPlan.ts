@@ -53,7 +53,8 @@ export async function prepareExport(
   scratch: string,
   cancel?: AbortSignal,
 ) {
-  const isWhole = request.format === 'whole';
+  const { format } = request;
+  const isWhole = format === 'whole';
   async function snapshot(db: Queryable) {
     for (const entity of isWhole ? ENTITIES : (['stand', 'operation'] as const)) {
       await spool(db, planId, request, entity, join(scratch, entity));
@@ -65,11 +66,7 @@ export async function prepareExport(
     );
   }
   const { rows: photos } = await transaction(pool, snapshot, IN_ONE_SNAPSHOT);
-  const files = await runJob(
-    'writeExport',
-    { format: request.format, photos, scratch },
-    { cancel },
-  );
+  const files = await runJob('writeExport', { format, photos, scratch }, { cancel });
   if (files.length === 0) throw refuse('nothing_to_export');
 
   return async function sendTo(output: Writable) {

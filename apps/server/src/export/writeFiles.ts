@@ -21,7 +21,7 @@ import { matchName } from '../import/reader/columnNames';
 import type { SourceFile } from '../import/table';
 import { openDraft, type Column, type DraftTable } from './draft';
 
-export interface WriteRequest extends Pick<ExportRequest, 'format'> {
+interface WriteRequest extends Pick<ExportRequest, 'format'> {
   /** With their names in the zip. */
   photos: { key: string; name: string }[];
   scratch: string;
@@ -97,14 +97,7 @@ async function writeShapefile(request: WriteRequest, folder: string): Promise<st
     columns: columns.map(([name, ...rest]) => [name.slice(0, DBF_NAME_LENGTH), ...rest]),
   });
   const place = ['-s_srs', 'EPSG:4326', '-t_srs', gridAt(table.items[0].labelPoint)];
-  await draft.convert('stands', [
-    '-f',
-    'ESRI Shapefile',
-    ...place,
-    '-lco',
-    'ENCODING=UTF-8',
-    'stands',
-  ]);
+  await draft.convert('stands', ['-f', 'ESRI Shapefile', ...place, '-lco', 'ENCODING=UTF-8']);
   return (await readdir(folder)).filter((name) => name.startsWith('stands.'));
 }
 
@@ -172,24 +165,23 @@ async function writeGeoPackage(request: WriteRequest, folder: string): Promise<s
   ];
   const all = <E extends Entity>(entity: E) => spooled(request.scratch, entity);
   const sketchOf = ({ id, sketchPath }: Spooled<'note'>) => sketchPath && `sketch-${id}.svg`;
-  const [draft, names] = [openDraft(folder), [] as string[]];
-  const add = <Item>(each: DraftTable<Item>) => draft.add(each).then(() => names.push(each.name));
+  const draft = openDraft(folder);
 
-  await add({
+  await draft.add({
     ...table,
     columns: [...table.columns, ...otherColumnsOf(table.items), [STAND_KEY, 'id', ({ id }) => id]],
   });
-  await add({
+  await draft.add({
     name: 'operations',
     columns: [...ofStand, ...columnsOf('operation')],
     items: table.items.flatMap(operationsOf),
   });
-  await add({
+  await draft.add({
     name: 'comments',
     columns: [...ofStand, ...columnsOf('comment')],
     items: all('comment'),
   });
-  await add<Spooled<'samplePlot'>>({
+  await draft.add<Spooled<'samplePlot'>>({
     name: 'plots',
     columns: [...ofStand, ...columnsOf('samplePlot')],
     items: all('samplePlot'),
@@ -199,7 +191,7 @@ async function writeGeoPackage(request: WriteRequest, folder: string): Promise<s
     stretchesOf(points)
       .features.filter((f) => !f.properties.gap)
       .map((f) => f.geometry.coordinates);
-  await add<Spooled<'track'>>({
+  await draft.add<Spooled<'track'>>({
     name: 'tracks',
     columns: columnsOf('track'),
     items: all('track'),
@@ -208,7 +200,7 @@ async function writeGeoPackage(request: WriteRequest, folder: string): Promise<s
       (track) => ({ type: 'MultiLineString', coordinates: walked(track) }),
     ],
   });
-  await add<Spooled<'note'>>({
+  await draft.add<Spooled<'note'>>({
     name: 'notes',
     columns: [
       ...columnsOf('note', 'geometry', 'photoKeys', 'sketchPath', 'sketchMapKey'),
@@ -222,9 +214,9 @@ async function writeGeoPackage(request: WriteRequest, folder: string): Promise<s
     items: all('note'),
     shape: ['any', ({ geometry }) => geometry],
   });
-  await add({ name: 'plan', columns: columnsOf('plan', 'orgId'), items: all('plan') });
+  await draft.add({ name: 'plan', columns: columnsOf('plan', 'orgId'), items: all('plan') });
 
-  await draft.convert('plan', ['-f', 'GPKG', '-a_srs', 'EPSG:4326', ...names]);
+  await draft.convert('plan', ['-f', 'GPKG', '-a_srs', 'EPSG:4326']);
   const files = ['plan.gpkg'];
   for await (const note of all('note')) {
     const name = sketchOf(note);
@@ -240,10 +232,8 @@ async function writeGeoPackage(request: WriteRequest, folder: string): Promise<s
 
 export async function writeExport(request: WriteRequest): Promise<SourceFile[]> {
   const folder = await mkdtemp('export');
-  const names = await (request.format === 'whole' ? writeGeoPackage : writeShapefile)(
-    request,
-    folder,
-  );
+  const write = request.format === 'whole' ? writeGeoPackage : writeShapefile;
+  const names = await write(request, folder);
   for (const name of names) await copyFile(join(folder, name), join(request.scratch, name));
   return names.map((name) => ({ name, path: join(request.scratch, name) }));
 }

@@ -3,7 +3,7 @@ import { HEAP_MB } from './memory';
 import type { Jobs, Outcome } from './worker';
 import { endWorker, keepWorker, takeWorker } from './workerPool';
 
-export interface Following {
+interface Following {
   cancel?: AbortSignal;
   minutes?: number;
   /** Gets the path of each chunk that the job has written. They count only if it ends well. */

@@ -1,10 +1,10 @@
 /** A command starts its worker first of all, so this file loads no library. */
-import type { ChildProcess } from 'node:child_process';
+import { fork, type ChildProcess } from 'node:child_process';
 import { once } from 'node:events';
 import { mkdtempSync, rmSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { join } from 'node:path';
-import { startWorker } from '../workers';
+import { FILE_WORKER } from '../paths';
 import { GDAL_PAGES, HEAP_MB } from './memory';
 
 const KEEP_IDLE_MS = 60_000;
@@ -19,6 +19,7 @@ function takeIdle(): ChildProcess | undefined {
   return taken?.worker;
 }
 
+/** A process that knows none of the server's settings. */
 function newWorker(): ChildProcess {
   const folder = mkdtempSync(join(tmpdir(), 'tallmo-files-'));
   // Nearly all that a job makes is soon dropped, which a large young heap makes cheap.
@@ -30,7 +31,14 @@ function newWorker(): ChildProcess {
     '--wasm-lazy-validation',
     '--wasm-tiering-budget=300000000',
   ];
-  const worker = startWorker('files/worker', folder, flags);
+  const loader = FILE_WORKER.endsWith('.ts') ? ['--import', import.meta.resolve('tsx')] : [];
+  const worker = fork(FILE_WORKER, {
+    cwd: folder,
+    env: { TMPDIR: process.env.TMPDIR, TZ: process.env.TZ },
+    execArgv: [...loader, ...flags],
+    serialization: 'advanced',
+    stdio: ['ignore', 'ignore', 'ignore', 'ipc'],
+  });
   function forget() {
     if (idle?.worker === worker) takeIdle();
     rmSync(folder, { recursive: true, force: true });

@@ -1,38 +1,66 @@
-import { Option, type Command } from 'commander';
-import { warmWorker } from '../files/workerPool';
+import { readFile } from 'node:fs/promises';
+import { pipeline } from 'node:stream/promises';
+import type { ColumnChoice } from '@tallmo/domain/transfer/wire';
+import { runJob } from '../files/jobs';
+import type { NewPlanOptions } from './importPlanFile';
+import { commandRefusal, commandRemarks, withPlanFile, type PlanFileOptions } from './planFile';
+import { BETWEEN } from './spool';
 
-const withFileOptions = (command: Command) =>
-  command
-    .hook('preAction', warmWorker)
-    .argument('<file>', 'stand boundaries: GeoJSON, a zipped shapefile, a GeoPackage, KML or GML')
-    .option('--register <file>', 'a stand register to join by number: CSV or xlsx')
-    .option('--crs <code>', 'the coordinate system, such as EPSG:3006')
-    .option('--measured <date>', 'when the forest was measured, where the files do not say')
-    .addOption(
-      new Option('--axes <order>', 'whether the file has its latitude first').choices([
-        'swapped',
-        'as-written',
-      ]),
-    )
-    .option('--layer <name>', 'the layer of stands, in a file that has several')
-    .option(
-      '--map <field=column>',
-      'the column that fills a field, or none if left empty; a species can sum several, as in Ek+Bok',
-      (choice: string, earlier: string[] = []) => [...earlier, choice],
+type FileFlags = Omit<PlanFileOptions, 'map'> & { map?: string[] };
+type PlanFlags = Omit<NewPlanOptions, 'name' | 'map'> & { plan: string; map?: string[] };
+
+async function columnChoices(flags?: string[]): Promise<ColumnChoice[] | undefined> {
+  if (!flags) return undefined;
+  // Most commands leave the records' schemas to the worker.
+  const { IMPORT_FIELDS } = await import('@tallmo/domain/transfer/importFields');
+  const { matchName } = await import('./reader/columnNames');
+  return flags.map((flag) => {
+    const [, name = '', column = ''] = /^(.*?)=(.*)$/s.exec(flag) ?? [];
+    const field = matchName(name)?.field;
+    if (field) return { field, column: column.trim() || null };
+    throw new Error(
+      `--map ${flag} is not FIELD=COLUMN. The fields are ${IMPORT_FIELDS.join(', ')}.`,
     );
+  });
+}
 
-const actions = () => import('./commandActions');
+function printRemarks({ warnings, notes }: ReturnType<typeof commandRemarks>) {
+  for (const warning of warnings) console.error(`Warning: ${warning}`);
+  for (const note of notes) console.error(note);
+}
 
-export function addImportCommands(program: Command): void {
-  withFileOptions(program.command('inspect'))
-    .description('print the stands that an import would make, as GeoJSON')
-    .action(async (file, flags) => (await actions()).inspect(file, flags));
+async function* featureCollection(chunks: string[]) {
+  let before = '{"type":"FeatureCollection","features":[\n';
+  for (const chunk of chunks) {
+    yield before;
+    yield await readFile(chunk);
+    before = BETWEEN;
+  }
+  yield '\n]}\n';
+}
 
-  withFileOptions(program.command('import'))
-    .description('import stands as a new plan (needs DATABASE_URL)')
-    .requiredOption('--owner <email>', "the plan's owner, whose account is made if need be")
-    .requiredOption('--plan <name>', "the plan's name")
-    .option('--municipality <name>', "the plan's municipality")
-    .option('--organisation <name>', "one of the owner's organisations, whose plan it becomes")
-    .action(async (file, flags) => (await actions()).importAsPlan(file, flags));
+export async function inspect(path: string, { map, ...flags }: FileFlags): Promise<void> {
+  return withPlanFile(path, { ...flags, map: await columnChoices(map) }, async (request) => {
+    // Nothing is printed before the files are known to be sound.
+    const chunks: string[] = [];
+    const onChunk = (chunk: string) => chunks.push(chunk);
+    const preview = await runJob('readPlan', { ...request, spoolAs: 'features' }, { onChunk });
+    if (preview.errors.length > 0) throw commandRefusal(preview.errors);
+    printRemarks(commandRemarks(preview, request));
+    await pipeline(featureCollection(chunks), process.stdout).catch((error) => {
+      // As after `| head`: the reader has had enough.
+      if (error.code !== 'EPIPE') throw error;
+    });
+  });
+}
+
+export async function importAsPlan(path: string, { map, plan, ...flags }: PlanFlags) {
+  const options = { ...flags, name: plan, map: await columnChoices(map) };
+  const { withDatabase } = await import('../cli/withDatabase');
+  const { importPlanFile } = await import('./importPlanFile');
+  const made = await withDatabase((pool) => importPlanFile(pool, path, options));
+  printRemarks(made);
+  const { formatArea, formatCount } = await import('@tallmo/domain/figures');
+  const stands = `${formatCount(made.stands, 'stand')} (${formatArea(made.areaHa)})`;
+  console.log(`Imported ${stands} as "${plan}" for ${flags.owner}. Plan id: ${made.planId}`);
 }

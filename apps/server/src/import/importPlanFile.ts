@@ -7,13 +7,7 @@ import { parseRequest } from '../http/errors';
 import { organisationNamed } from '../organisations/queries';
 import { createPlan, fillPlan } from '../plans/newPlans';
 import { tellServers } from '../sync/signalRelay';
-import {
-  commandNotes,
-  commandRefusal,
-  withHint,
-  withPlanFile,
-  type PlanFileOptions,
-} from './planFile';
+import { commandRefusal, commandRemarks, withPlanFile, type PlanFileOptions } from './planFile';
 import { storeWhileReading, type Reading } from './storeWhileReading';
 
 export interface NewPlanOptions extends PlanFileOptions {
@@ -41,10 +35,6 @@ export async function importPlanFile(pool: Pool, path: string, options: NewPlanO
   const { stored, ...preview } = await withPlanFile(path, reading, (request) =>
     storeWhileReading(request, { refusal: commandRefusal, store }),
   );
-  return {
-    ...(preview.totals as ImportTotals),
-    planId: stored,
-    warnings: preview.warnings.map(withHint),
-    notes: commandNotes(preview, reading),
-  };
+  const totals = preview.totals as ImportTotals;
+  return { ...totals, planId: stored, ...commandRemarks(preview, reading) };
 }

@@ -16,21 +16,21 @@ const HINTS = {
   map: 'Name a column with --map, such as --map number=COLUMN.',
 };
 
-export const withHint = ({ message, settledBy }: Problem) =>
+const withHint = ({ message, settledBy }: Problem) =>
   settledBy ? `${message} ${HINTS[settledBy]}` : message;
 
 /** In words fit for a command to print. */
 export const commandRefusal = (errors: Problem[]) => new Error(errors.map(withHint).join('\n'));
 
 /** What the preview shows in the app, in words fit for a command to print. */
-export function commandNotes({ countryName, undated }: ImportPreview, { measured }: ImportOptions) {
-  const place = countryName ? `in ${countryName}` : 'at sea';
-  const dating =
-    'The files do not say when the forest was measured, so its figures will not grow with time.';
-  return [
-    `The plan lies ${place}.`,
-    ...(undated && !measured ? [`${dating} ${HINTS.measured}`] : []),
-  ];
+export function commandRemarks(preview: ImportPreview, { measured }: ImportOptions) {
+  const notes = [`The plan lies ${preview.countryName ? `in ${preview.countryName}` : 'at sea'}.`];
+  if (preview.undated && !measured) {
+    notes.push(
+      `The files do not say when the forest was measured, so its figures will not grow with time. ${HINTS.measured}`,
+    );
+  }
+  return { warnings: preview.warnings.map(withHint), notes };
 }
 
 export const sourceFile = (path: string) => ({ path: resolve(path), name: basename(path) });

@@ -5,14 +5,15 @@ import { join } from 'node:path';
 import { labelPointOf, type BoundaryFigures } from '@tallmo/domain/geo/boundaryFigures';
 import { boundaryTexts, type BoundaryTexts } from '@tallmo/domain/geo/packing';
 import type { Fields, Values } from '@tallmo/domain/records/kinds';
+import type { StandOperation } from '@tallmo/domain/transfer/standProperties';
 
 /** A stand that has passed the domain's checks, with the figures that a preview needs. */
 export interface NewStand extends Fields<'stand'>, Omit<BoundaryFigures, 'labelPoint'> {
-  operations: Omit<Fields<'operation'>, 'standId'>[];
+  operations: StandOperation[];
 }
 
 /** The same as the worker writes it out, so that the server need not touch a vertex. */
-export type WrittenStand = [values: Values, operations: NewStand['operations'], BoundaryTexts];
+export type WrittenStand = [values: Values, operations: StandOperation[], BoundaryTexts];
 
 export const writtenOut = (stand: NewStand): WrittenStand => [
   {
@@ -42,10 +43,10 @@ export async function withScratch<Result>(work: (scratch: string) => Promise<Res
 }
 
 /**
- * Stands wait on disk between reading and storing, a line each, so that no plan is ever whole in
+ * Rows wait on disk between reading and storing, a line each, so that no file is ever whole in
  * memory. `onChunk` gets the path of each chunk as it is written.
  */
-export function spool(scratch: string, onChunk: (path: string) => void) {
+export function spool(scratch: string, onChunk: (path: string) => void, length = CHUNK_LENGTH) {
   let [chunk, written] = ['', 0];
   function flush() {
     if (!chunk) return;
@@ -56,7 +57,7 @@ export function spool(scratch: string, onChunk: (path: string) => void) {
   }
   function add(line: string) {
     chunk += chunk ? BETWEEN + line : line;
-    if (chunk.length >= CHUNK_LENGTH) flush();
+    if (chunk.length >= length) flush();
   }
   return { add, flush };
 }

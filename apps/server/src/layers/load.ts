@@ -14,7 +14,7 @@ import type { LayerSettings } from '../settings';
 import type { LayerFilesRequest, LayerRow } from './readFiles';
 import { missingColumns, readSources } from './sources';
 
-export interface LoadOptions {
+interface LoadOptions {
   /** A country code, or the path of a file with an outline. */
   covers: string;
   date?: string;
@@ -43,6 +43,8 @@ async function readAll(request: LayerFilesRequest) {
   return { ...read, chunks };
 }
 
+const rowsJson = async (chunk: string) => `[${await readFile(chunk, 'utf8')}]`;
+
 const countryCoded = (code: string) => /^[a-z]{2}$/i.test(code) && aggregateFeature(code);
 
 async function groundCovered(covers: string): Promise<MultiPolygon> {
@@ -54,9 +56,7 @@ async function groundCovered(covers: string): Promise<MultiPolygon> {
     ? [{ geometry: country.geometry }]
     : await withScratch(async (scratch) => {
         const { chunks } = await readAll({ files: [sourceFile(covers)], columns: [], scratch });
-        return (await Promise.all(chunks.map((path) => readFile(path, 'utf8')))).flatMap((json) =>
-          JSON.parse(json),
-        );
+        return (await Promise.all(chunks.map(rowsJson))).flatMap((json) => JSON.parse(json));
       });
   const coordinates = shapes.flatMap(({ geometry }) =>
     geometry ? partsOf(geometry).polygons : [],
@@ -66,9 +66,9 @@ async function groundCovered(covers: string): Promise<MultiPolygon> {
 }
 
 function dayWritten(path: string) {
-  if (!statSync(path, { throwIfNoEntry: false })?.isFile())
-    throw new Error(`There is no file ${path}.`);
-  return statSync(path).mtime.toISOString().slice(0, 10);
+  const found = statSync(path, { throwIfNoEntry: false });
+  if (!found?.isFile()) throw new Error(`There is no file ${path}.`);
+  return found.mtime.toISOString().slice(0, 10);
 }
 
 /** Replaces a layer, whole or not at all. Every server answers from the new one after the commit. */
@@ -116,7 +116,7 @@ export async function loadLayer(
       for (const chunk of read.chunks) {
         await db.query(
           'INSERT INTO read_rows SELECT * FROM json_populate_recordset(NULL::read_rows, $1)',
-          [await readFile(chunk, 'utf8')],
+          [await rowsJson(chunk)],
         );
       }
       // Such a layer would make every stand read as clear.

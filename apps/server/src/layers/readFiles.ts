@@ -1,6 +1,4 @@
 /** The worker's side of `tallmo load-layer`: from an agency's files to rows for the database. */
-import { writeFileSync } from 'node:fs';
-import { join } from 'node:path';
 import { partsOf } from '@tallmo/domain/authority/parts';
 import { areaHa } from '@tallmo/domain/geo/geodesy';
 import { boxesMeet, boxOf, type Box, type LonLat } from '@tallmo/domain/geo/geometry';
@@ -11,6 +9,7 @@ import { findLayers } from '../import/formats/layers';
 import { blame, Problems, Refusal } from '../import/problems';
 import { positionReader } from '../import/reader/boundaries';
 import { coordinateSystem } from '../import/reader/crs';
+import { spool } from '../import/spool';
 import { isBlank, type Layer, type LayerChoice, type SourceFile } from '../import/table';
 import { isEmpty, isReadable } from './arcgisReplies';
 
@@ -93,13 +92,8 @@ export async function readLayerFiles(request: LayerFilesRequest, onChunk: (path:
   let isInCountry: boolean | undefined;
   const wanted = new Set(request.columns.map((name) => name.toLowerCase()));
   const found = new Set<string>();
-  let [chunk, chunks, dated] = ['', 0, undefined as string | undefined];
-  function flush() {
-    const path = join(request.scratch, `chunk-${chunks++}`);
-    writeFileSync(path, `[${chunk.slice(1)}]`);
-    onChunk(path);
-    chunk = '';
-  }
+  const lines = spool(request.scratch, onChunk, CHUNK_LENGTH);
+  let dated: string | undefined;
 
   async function copy(choice: LayerChoice, has: { shapes: boolean; facts: boolean; key?: string }) {
     const layer = await choice.open();
@@ -120,7 +114,7 @@ export async function readLayerFiles(request: LayerFilesRequest, onChunk: (path:
         found.add(name);
         if (!isBlank(cells[at])) row.properties[name] = String(cells[at]).replace(UNSTORABLE, '');
       }
-      if ((chunk += `,${JSON.stringify(row)}`).length > CHUNK_LENGTH) flush();
+      lines.add(JSON.stringify(row));
     }
   }
 
@@ -154,10 +148,7 @@ export async function readLayerFiles(request: LayerFilesRequest, onChunk: (path:
       return { error: { message: fault.message, settledBy: fault.settledBy } };
     if (fault) throw fault;
   }
-  flush();
-  return {
-    columns: [...found],
-    dated,
-    warnings: [...new Set(problems.warnings.map((w) => w.message))],
-  };
+  lines.flush();
+  const warnings = new Set(problems.warnings.map(({ message }) => message));
+  return { columns: [...found], dated, warnings: [...warnings] };
 }
