@@ -104,9 +104,8 @@ function read<Schema extends z.ZodType>(wanted: Schema, env: NodeJS.ProcessEnv) 
   throw new Error(['Check these settings:', ...new Set(faults)].join('\n  '));
 }
 
-export const readSettings = (env: NodeJS.ProcessEnv): Settings => read(schema, env);
+export const readSettings = (env: NodeJS.ProcessEnv) => read(schema, env);
 
-export const readDatabaseSettings = (env: NodeJS.ProcessEnv): DatabaseSettings =>
-  read(databaseSchema, env);
+export const readDatabaseSettings = (env: NodeJS.ProcessEnv) => read(databaseSchema, env);
 
 export const readLayerSettings = (env: NodeJS.ProcessEnv) => read(layerSchema, env);

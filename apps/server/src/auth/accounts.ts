@@ -6,6 +6,8 @@ export interface User {
   displayName: string | null;
 }
 
+const BY_ADDRESS = 'SELECT id, email, display_name AS "displayName" FROM users WHERE email = $1';
+
 /** The account of an address that is already trimmed and in lower case, made if need be. */
 export async function ensureAccount(db: Queryable, email: string): Promise<User> {
   // With no conflict target, a twin request may win the race on either unique column.
@@ -13,10 +15,7 @@ export async function ensureAccount(db: Queryable, email: string): Promise<User>
     "INSERT INTO users (provider_subject, email) VALUES ('mailto:' || $1, $1) ON CONFLICT DO NOTHING",
     [email],
   );
-  const { rows } = await db.query<User>(
-    'SELECT id, email, display_name AS "displayName" FROM users WHERE email = $1',
-    [email],
-  );
+  const { rows } = await db.query<User>(BY_ADDRESS, [email]);
   const user = rows[0] as User;
   await claimInvitations(db, user);
   return user;
@@ -24,11 +23,7 @@ export async function ensureAccount(db: Queryable, email: string): Promise<User>
 
 /** An account that has been through a first sign-in, as one made by an import has not. */
 export async function namedAccount(db: Queryable, email: string): Promise<User | undefined> {
-  const { rows } = await db.query<User>(
-    `SELECT id, email, display_name AS "displayName" FROM users
-     WHERE email = $1 AND display_name IS NOT NULL`,
-    [email],
-  );
+  const { rows } = await db.query<User>(`${BY_ADDRESS} AND display_name IS NOT NULL`, [email]);
   return rows[0];
 }
 

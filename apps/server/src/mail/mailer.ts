@@ -2,10 +2,7 @@ import nodemailer from 'nodemailer';
 import type { Logger } from 'pino';
 import type { Settings } from '../settings';
 
-export interface Mailer {
-  /** Logs why, and rejects, when the mail server does not take the message. */
-  send(mail: { to: string; subject: string; text: string }): Promise<void>;
-}
+export type Mailer = ReturnType<typeof createMailer>;
 
 // Someone is waiting at a form, and the library's own time-outs are minutes long.
 const TIMEOUT_MS = 10_000;
@@ -24,16 +21,15 @@ export function mailTransport({ SMTP_URL, MAIL_FROM, PUBLIC_URL }: Settings) {
   );
 }
 
-export function createMailer(settings: Settings, log: Logger): Mailer {
+export function createMailer(settings: Settings, log: Logger) {
   const transport = mailTransport(settings);
   return {
-    async send(mail) {
-      try {
-        await transport.sendMail(mail);
-      } catch (error) {
-        log.error({ reason: (error as Error).message }, 'mail not sent');
+    /** Logs why, and rejects, when the mail server does not take the message. */
+    async send(mail: { to: string; subject: string; text: string }) {
+      await transport.sendMail(mail).catch((error: Error) => {
+        log.error({ reason: error.message }, 'mail not sent');
         throw error;
-      }
+      });
     },
   };
 }

@@ -11,19 +11,12 @@ const SIGNATURES = [
   { mediaType: 'image/png', start: Buffer.from('89504e470d0a1a0a', 'hex') },
 ];
 
-export interface Picture {
-  mediaType: string;
-  sha256: Buffer;
-  image: Buffer;
-  thumbnail: Buffer;
-}
-
 function damaged(): never {
   throw refuse('photo_damaged');
 }
 
 /** Judges an upload by its content alone. Making the thumbnail proves that it decodes. */
-export async function readPicture(image: Buffer): Promise<Picture> {
+export async function readPicture(image: Buffer) {
   const kind = SIGNATURES.find(({ start }) => start.equals(image.subarray(0, start.length)));
   if (!kind) throw refuse('photo_format');
 

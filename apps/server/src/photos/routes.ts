@@ -10,15 +10,15 @@ import type { Context } from '../context';
 import { transaction } from '../db/pool';
 import { refuse } from '../http/errors';
 import { awaitedPhotos, readPhoto, storePhoto } from './queries';
-import { photoForm, readUpload } from './upload';
+import { receivePhoto } from './upload';
 
 export function photoRoutes(context: Context): Router {
   const { pool, settings } = context;
   const router = Router();
   router.use('/photos', requireUser(context));
 
-  router.post('/photos', photoForm, async (request, response) => {
-    const upload = await readUpload(request, userOf(response).id);
+  router.post('/photos', async (request, response) => {
+    const upload = await receivePhoto(request, response, userOf(response).id);
     await transaction(pool, (db) => storePhoto(db, settings, upload));
     response.json({ key: upload.key });
   });

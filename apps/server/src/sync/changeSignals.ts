@@ -3,18 +3,10 @@ import type { Logger } from 'pino';
 import type { Settings } from '../settings';
 import { openRelay } from './signalRelay';
 
-/** Wakes waiting polls. A feed is named by its plan's id, or by its account's. */
-export interface ChangeSignals {
-  /** Call after the commit. */
-  announce(feeds: Iterable<string>): void;
-  /** Calls `wake` when the feed may have changed, until the returned function is called. */
-  watch(feed: string, wake: () => void): () => void;
-  readonly closing: boolean;
-  /** Answers every waiting poll. */
-  close(): Promise<void>;
-}
+export type ChangeSignals = Awaited<ReturnType<typeof openChangeSignals>>;
 
-export async function openChangeSignals(settings: Settings, log: Logger): Promise<ChangeSignals> {
+/** Wakes waiting polls. A feed is named by its plan's id, or by its account's. */
+export async function openChangeSignals(settings: Settings, log: Logger) {
   const polls = new EventEmitter().setMaxListeners(0);
   const wake = (feeds: (string | symbol)[]) => feeds.forEach((feed) => polls.emit(feed));
   const wakeAll = () => wake(polls.eventNames());
@@ -26,18 +18,21 @@ export async function openChangeSignals(settings: Settings, log: Logger): Promis
   let closing = false;
 
   return {
-    announce(feeds) {
+    /** Call after the commit. */
+    announce(feeds: string[]) {
       const distinct = [...new Set(feeds)];
       wake(distinct);
       relay?.tell(distinct);
     },
-    watch(feed, listener) {
+    /** Calls `listener` when the feed may have changed, until the returned function is called. */
+    watch(feed: string, listener: () => void) {
       polls.on(feed, listener);
       return () => polls.off(feed, listener);
     },
     get closing() {
       return closing;
     },
+    /** Answers every waiting poll. */
     async close() {
       closing = true;
       wakeAll();

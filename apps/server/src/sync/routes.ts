@@ -26,11 +26,13 @@ const atMost = (max: number, min: number, error: string) =>
     .min(min, error)
     .transform((value) => Math.min(value, max));
 
+const recordLimit = atMost(LIMITS.pullRecords, 1, 'limit must be 1 or more.').transform(Math.floor);
+
 export const pullQuery = z.object({
   plan: z.string('Name one plan.').min(1, 'Name one plan.').toLowerCase().optional(),
   since: z.string('Give one cursor.').optional(),
   wait: atMost(LIMITS.pollSeconds, 0, 'wait must be a number of seconds.').default(0),
-  limit: atMost(LIMITS.pullRecords, 1, 'limit must be 1 or more.').default(LIMITS.pullRecords),
+  limit: recordLimit.default(LIMITS.pullRecords),
   geometry: z.literal('packed', 'geometry can only be "packed".').optional(),
   stands: z.literal('text', 'stands can only be "text".').optional(),
   list: z.literal('changes', 'list can only be "changes".').optional(),
@@ -42,29 +44,16 @@ export const pushQuery = pullQuery.extend({
 
 export const historyQuery = z.object({
   before: z.coerce.number('before must be a seq.').int('before must be a seq.').optional(),
-  limit: atMost(LIMITS.pullRecords, 1, 'limit must be 1 or more.').transform(Math.floor).optional(),
+  limit: recordLimit.optional(),
   with: z.enum(['work', 'taken'], 'with can only be "work" or "taken".').optional(),
 });
 
 /** What a request's parameters ask of the account's feed, or of a plan's. */
-function pullIn(request: Request, response: Response) {
-  const {
-    plan: planId,
-    since,
-    limit,
-    geometry,
-    stands,
-    list,
-    wait,
-  } = parseRequest(pullQuery, request.query);
-  const form = {
-    limit: Math.floor(limit),
-    packed: geometry === 'packed',
-    asText: stands === 'text',
-  };
+function pullIn(query: z.output<typeof pullQuery>, request: Request, response: Response) {
+  const { plan: planId, since, limit, geometry, stands, list } = query;
+  const form = { limit, packed: geometry === 'packed', asText: stands === 'text' };
   const reader = { userId: userOf(response).id, since, seenEpoch: request.get(EPOCH_HEADER) };
   return {
-    wait,
     ofAccount: { ...reader, changesOnly: list === 'changes' },
     ofPlan: planId ? { ...reader, ...form, planId } : undefined,
   };
@@ -83,16 +72,11 @@ export function syncRoutes(context: Context): Router {
 
   router.post('/sync/push', signedIn, pushBody, async (request, response) => {
     const sent = await changesIn(request.body);
-    const { ofAccount, ofPlan: pull } = pullIn(request, response);
-    const namesLoneChanges = !!parseRequest(pushQuery, request.query).lone;
-    await countPush(ofAccount.userId, request.body.length);
-    const push = {
-      ...senderOf(response),
-      sent,
-      namesLoneChanges,
-      seenEpoch: ofAccount.seenEpoch,
-      pull,
-    };
+    const query = parseRequest(pushQuery, request.query);
+    const { ofAccount, ofPlan: pull } = pullIn(query, request, response);
+    const { userId, seenEpoch } = ofAccount;
+    await countPush(userId, request.body.length);
+    const push = { ...senderOf(response), sent, namesLoneChanges: !!query.lone, seenEpoch, pull };
     const { epoch, reply, news } = await pushChanges(context, push);
     const json = JSON.stringify(reply);
     response.set(EPOCH_HEADER, epoch).type('json');
@@ -100,11 +84,12 @@ export function syncRoutes(context: Context): Router {
   });
 
   router.get('/sync/pull', signedIn, async (request, response) => {
-    const { wait, ofAccount, ofPlan } = pullIn(request, response);
+    const query = parseRequest(pullQuery, request.query);
+    const { ofAccount, ofPlan } = pullIn(query, request, response);
     const read = () => (ofPlan ? readPlan(ofPlan) : readList(ofAccount));
     // A plan's poll also hears of its account, which may just have lost the plan.
     const feeds = [ofAccount.userId, ...(ofPlan ? [ofPlan.planId] : [])];
-    const page = await waitForPage(context.signals, { feeds, seconds: wait, response }, read);
+    const page = await waitForPage(context.signals, { feeds, seconds: query.wait, response }, read);
     const isLong = page.entries.length > FEW_ENTRIES;
     const gzipped =
       request.acceptsEncodings('gzip') && (await (isLong ? gzipPage(page) : page.gzipped));
