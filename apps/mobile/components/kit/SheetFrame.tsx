@@ -47,7 +47,7 @@ export function SheetFrame({ title, full, broad, headroom, onClose, onLayout, ch
         style={
           wide
             ? [styles.panel, { width: panelWidth }]
-            : [styles.sheet, full && styles.full, RISE_IN]
+            : [styles.sheet, full && styles.full, !!headroom && styles.edgeToEdge, RISE_IN]
         }
       >
         <View
@@ -80,6 +80,8 @@ const useStyles = makeStyles(({ colors }) => ({
     backgroundColor: colors.page,
   },
   full: { flex: 1 },
+  // The page has slid up behind it, and would end in a bare band at its sides.
+  edgeToEdge: { maxWidth: '100%' },
   panel: {
     flex: 1,
     borderLeftWidth: size.line,
