@@ -123,6 +123,8 @@ test('recorded work changes the stand and its proposals, each time in one action
   const felled = await openStand(page, '12');
   await button(felled, 'Add operation done').click();
   await page.getByLabel('Type').selectOption('Final felling');
+  await fillIn(page, { 'Planting, year': '204' });
+  await expect(page.getByText("Can't save yet: check Propose follow-ups.")).toBeVisible();
   await fillIn(page, { 'Planting, year': '2040' });
   await page.getByRole('checkbox', { name: 'Soil scarification' }).click();
   expect(await seriousFaults(page)).toEqual([]);

@@ -32,6 +32,8 @@ interface Props<E extends Entity, Draft> extends Frame {
   form: RecordForm<E, Draft> | 'opening' | 'gone';
   /** Save is disabled while this finds errors. */
   read(form: RecordForm<E, Draft>): Reading<E>;
+  /** What this form calls a field, if not by its label. */
+  labels?: Record<string, string>;
   /** A last question. False goes back to the form. */
   beforeSave?(form: RecordForm<E, Draft>): Promise<boolean>;
   /** Other edits, for the same transaction. */
@@ -86,7 +88,8 @@ export function RecordFormSheet<E extends Entity, Draft>(props: Props<E, Draft>)
   const invalid = faulty !== undefined;
   // The field itself may be scrolled out of view.
   const faultyField = invalid && form?.dirty ? kindOf(entity).fields[faulty] : undefined;
-  const faultyLabel = faultyField?.type === 'season' ? DATE_MEASURED : faultyField?.label;
+  const ownLabel = faultyField?.type === 'season' ? DATE_MEASURED : faultyField?.label;
+  const faultyLabel = faultyField && (props.labels?.[faulty as string] ?? ownLabel);
   const [staysAtTop, setStaysAtTop] = useState(false);
   if (props.atEnd && invalid && !staysAtTop) setStaysAtTop(true);
   const footer = reading && (

@@ -84,6 +84,7 @@ export function OperationSheet({ route, navigation }: ScreenProps<'Operation'>) 
       subtitle={stand && standTitle(stand)}
       form={form}
       read={(open) => readWork(open, consequences)}
+      labels={consequences && { plannedYear: t('Propose follow-ups') }}
       save={save}
       otherSaves={consequences && fells ? [fellPart] : undefined}
     >
