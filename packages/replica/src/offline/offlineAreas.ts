@@ -103,8 +103,11 @@ export class OfflineAreas {
   async quote(planId: string): Promise<Quote> {
     const basemaps = storableBasemaps(await this.basemaps.ask());
     const plan = await this.withRecords(planId);
-    const quote = await quoteArea(this.device, plan, await this.standsOf(planId), basemaps);
-    await this.checkParts(planId);
+    const stands = await this.standsOf(planId);
+    const [quote] = await Promise.all([
+      quoteArea(this.device, plan, stands, basemaps),
+      this.checkParts(planId),
+    ]);
     return quote;
   }
 
